@@ -75,12 +75,26 @@ const scriptConfigSchema = z.object({
   graceSec: z.int().min(0),
 });
 
+/** The period in which a provider's listings omit a monitor. Any report of the monitor ends it. */
+export const absenceSchema = z.object({
+  startedAt: z.int().min(0),
+  isHidden: z.boolean(),
+  /** When the user hid the monitor. */
+  hideRequestedAt: z.int().min(0).optional(),
+});
+export type Absence = z.infer<typeof absenceSchema>;
+
+/** How long a monitor stays visible while it is absent, where that differs from its provider's default. */
+export const hideAfterDaysSchema = z.int().min(0).max(90);
+
 /** A read-only copy of a provider's monitor. */
 const externalConfigSchema = z.object({
   type: z.literal('external'),
   integrationId: z.string(),
   remoteId: z.string(),
   target: z.string().nullable(),
+  hideAfterDays: hideAfterDaysSchema.optional(),
+  absence: absenceSchema.optional(),
 });
 
 export const monitorConfigSchema = z.discriminatedUnion('type', [
@@ -122,6 +136,11 @@ export function isPushConfig(config: MonitorConfig): config is PushConfig {
 
 export function isCheckConfig(config: MonitorConfig): config is CheckConfig {
   return !isPushConfig(config) && config.type !== 'external';
+}
+
+/** Returns undefined unless the monitor is a provider's, and its last listing omitted it. */
+export function getAbsence(config: MonitorConfig): Absence | undefined {
+  return config.type === 'external' ? config.absence : undefined;
 }
 
 /** Stored configurations have passed `monitorConfigSchema`, which fixes the order of their keys. */

@@ -1,7 +1,8 @@
 import { type Database, Q } from '@nozbe/watermelondb';
 import type { Monitor } from '@uptime/core/monitor';
+import { getAbsence } from '@uptime/core/monitor-config';
 
-import { type LiveQuery, queryRow, queryRows, queryRowsById, sortQuery } from '../live-query';
+import { type LiveQuery, mapQuery, queryRow, queryRows, queryRowsById, sortQuery } from '../live-query';
 import { BOOLEAN, JSON_TEXT, NUMBER, OPTIONAL_NUMBER, OPTIONAL_STRING, STRING, type Table } from '../table';
 
 export const monitorsTable: Table<Monitor> = {
@@ -24,8 +25,17 @@ export const monitorsTable: Table<Monitor> = {
   },
 };
 
+function omitHiddenMonitors(monitors: Monitor[]): Monitor[] {
+  return monitors.filter(({ config }) => !getAbsence(config)?.isHidden);
+}
+
+/** Includes hidden monitors. A list, count or picker uses `queryVisibleMonitors`. */
 export function queryMonitors(database: Database): LiveQuery<Monitor[]> {
   return sortQuery(queryRows(database, monitorsTable), ({ createdAt }) => createdAt);
+}
+
+export function queryVisibleMonitors(database: Database): LiveQuery<Monitor[]> {
+  return mapQuery(queryMonitors(database), omitHiddenMonitors);
 }
 
 export function queryMonitor(database: Database, id: string): LiveQuery<Monitor | null> {
@@ -38,4 +48,8 @@ export function queryMonitorsById(database: Database, ids: readonly string[]): L
 
 export function queryGroupMonitors(database: Database, groupId: string): LiveQuery<Monitor[]> {
   return queryRows(database, monitorsTable, Q.where('groupId', groupId));
+}
+
+export function queryVisibleGroupMonitors(database: Database, groupId: string): LiveQuery<Monitor[]> {
+  return mapQuery(queryGroupMonitors(database, groupId), omitHiddenMonitors);
 }
