@@ -12,6 +12,8 @@ import { DAY_MS } from '@uptime/core/time';
 const MIN_TOKEN_LENGTH = 20;
 // Bounds the time that regular expressions spend on a provider's text.
 const MAX_RAW_TEXT_LENGTH = 2000;
+// A query, a password, a token and a UUID, after Gatus has lowercased them and replaced separators with "-".
+const SECRET_ID_PATTERNS = [/\?[^-]/, /:.*@/, /(?=[a-z]*\d)[a-z\d]{16}|[a-z]{24}/, /(-[\da-f]{4}){4}/];
 
 export type StatusReport = Pick<RemoteMonitor, 'status' | 'detail'>;
 
@@ -51,6 +53,15 @@ export function isAbsent({ detail }: StatusReport): boolean {
 
 export function hashRemoteId(text: string): string {
   return bytesToHex(sha256(utf8ToBytes(text))).slice(0, 32);
+}
+
+/**
+ * Gatus derives an id from the monitor's name, which can be a URL. Only its ids contain "_". This depends on
+ * `remoteId` alone and is idempotent, so that stored and uploaded ids convert to the id of the next poll.
+ */
+export function maskRemoteId(remoteId: string): string {
+  const mayHoldSecret = remoteId.includes('_') && SECRET_ID_PATTERNS.some((pattern) => pattern.test(remoteId));
+  return mayHoldSecret ? hashRemoteId(remoteId) : remoteId;
 }
 
 export function appendPort(host: string, port: string | number | null | undefined): string {
