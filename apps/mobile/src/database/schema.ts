@@ -1,5 +1,6 @@
-import { appSchema, tableSchema, type TableSchema } from '@nozbe/watermelondb';
-import { schemaMigrations } from '@nozbe/watermelondb/Schema/migrations';
+import { appSchema, tableSchema } from '@nozbe/watermelondb';
+import type { TableSchemaSpec } from '@nozbe/watermelondb/Schema';
+import { createTable, schemaMigrations, unsafeExecuteSql } from '@nozbe/watermelondb/Schema/migrations';
 
 import type { TableDefinition } from './table';
 import { checkResultsTable } from './tables/check-results';
@@ -12,6 +13,7 @@ import { maintenanceWindowsTable } from './tables/maintenance-windows';
 import { monitorsTable } from './tables/monitors';
 import { nfcTagsTable } from './tables/nfc-tags';
 import { profilesTable } from './tables/profiles';
+import { INSERT_VERSION_1_SECRETS_SQL, keychainKeysTable, secretReferencesTable } from './tables/secrets';
 import { serversTable } from './tables/servers';
 import { settingsTable } from './tables/settings';
 
@@ -22,10 +24,12 @@ export const TABLES: readonly TableDefinition[] = [
   hourlyAggregatesTable,
   incidentsTable,
   integrationsTable,
+  keychainKeysTable,
   maintenanceWindowsTable,
   monitorsTable,
   nfcTagsTable,
   profilesTable,
+  secretReferencesTable,
   serversTable,
   settingsTable,
 ];
@@ -46,8 +50,8 @@ function buildIndexSql({ name, compositeIndexes = [], partialIndex }: TableDefin
   return statements.map((statement) => `${statement};`).join('');
 }
 
-function buildTableSchema(table: TableDefinition): TableSchema {
-  return tableSchema({
+function buildTableSpec(table: TableDefinition): TableSchemaSpec {
+  return {
     name: table.name,
     columns: Object.entries(table.columns).map(([columnName, column]) => ({
       ...column,
@@ -55,15 +59,26 @@ function buildTableSchema(table: TableDefinition): TableSchema {
       type: column.type === 'json' ? 'string' : column.type,
     })),
     unsafeSql: (sql) => sql + buildIndexSql(table),
-  });
+  };
 }
 
 /** A change to a table increments `version` and adds a migration to that version. */
 export const schema = appSchema({
-  version: 1,
-  tables: TABLES.map(buildTableSchema),
+  version: 2,
+  tables: TABLES.map(buildTableSpec).map(tableSchema),
   // WatermelonDB drops and rebuilds every index around a batch of 1,000 operations, at a cost that grows with history.
   unsafeSql: (sql, kind) => (kind === 'setup' ? sql : ''),
 });
 
-export const migrations = schemaMigrations({ migrations: [] });
+export const migrations = schemaMigrations({
+  migrations: [
+    {
+      toVersion: 2,
+      steps: [
+        createTable(buildTableSpec(keychainKeysTable)),
+        createTable(buildTableSpec(secretReferencesTable)),
+        unsafeExecuteSql(INSERT_VERSION_1_SECRETS_SQL),
+      ],
+    },
+  ],
+});

@@ -88,7 +88,13 @@ async function commitChanges(database: Database, changes: readonly Change[]): Pr
 }
 
 // WatermelonDB's own queue advances on a timer, and Android pauses timers when the app leaves the foreground.
-const writeQueues = new WeakMap<Database, LimitFunction>();
+const transactionQueues = new WeakMap<Database, LimitFunction>();
+
+function enqueueTransaction<T>(database: Database, task: () => Promise<T>): Promise<T> {
+  const enqueue = transactionQueues.get(database) ?? pLimit(1);
+  transactionQueues.set(database, enqueue);
+  return enqueue(task);
+}
 
 /**
  * Runs `buildChanges` while no other transaction runs, and commits its changes atomically, except that the rows
@@ -99,12 +105,17 @@ export function runTransaction(
   database: Database,
   buildChanges: () => Promise<readonly Change[]>,
 ): Promise<void> {
-  const enqueueWrite = writeQueues.get(database) ?? pLimit(1);
-  writeQueues.set(database, enqueueWrite);
-  return enqueueWrite(() => database.write(async () => commitChanges(database, await buildChanges())));
+  return enqueueTransaction(database, () =>
+    database.write(async () => commitChanges(database, await buildChanges())),
+  );
 }
 
 /** For changes that do not depend on stored data. */
 export function applyChanges(database: Database, changes: readonly Change[]): Promise<void> {
   return runTransaction(database, () => Promise.resolve(changes));
+}
+
+/** Runs `read` while no other transaction runs, so that all of its queries see one committed state. */
+export function runReadTransaction<T>(database: Database, read: () => Promise<T>): Promise<T> {
+  return enqueueTransaction(database, read);
 }

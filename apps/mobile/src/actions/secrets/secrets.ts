@@ -1,5 +1,10 @@
+import { queryRows, queryRowsById } from '../../database/live-query';
+import { keychainKeysTable, secretReferencesTable } from '../../database/tables/secrets';
+import { applyChanges, type Change, deleteRow, putRow, runReadTransaction } from '../../database/transaction';
 import type { SecretAccessibility } from '../../services/secret-store';
 import type { Services } from '../../services/services';
+import { awaitIndependently, defineRuntimeState } from '../concurrency';
+import { createToken } from '../random-ids';
 
 /** Background tasks run while the phone is locked, so what they read must be accessible then. */
 const ACCESSIBILITY_BY_KIND = {
@@ -12,7 +17,6 @@ const ACCESSIBILITY_BY_KIND = {
 
 export type SecretKind = keyof typeof ACCESSIBILITY_BY_KIND;
 
-/** The keychain cannot be enumerated, so backup and deletion derive its keys from this list. */
 export const SECRET_KINDS_BY_OWNER = {
   monitor: ['httpSecrets'],
   integration: ['providerCredentials', 'webhookToken'],
@@ -21,27 +25,116 @@ export const SECRET_KINDS_BY_OWNER = {
 
 export type SecretOwnerType = keyof typeof SECRET_KINDS_BY_OWNER;
 
-export function readSecret(
-  { secretStore }: Services,
+export interface SecretEntry {
+  kind: SecretKind;
+  ownerId: string;
+  /** Null stands for an absent secret. */
+  value: string | null;
+}
+
+/** The keychain keys of the `commitWithSecrets` calls that are running, which have no reference yet. */
+const getStagedKeys = defineRuntimeState(() => new Set<string>());
+
+function formatReferenceId(kind: SecretKind, ownerId: string): string {
+  return `${kind}.${ownerId}`;
+}
+
+/** To send a secret to a row's host, read both in one `runReadTransaction`. */
+export async function readSecret(
+  { database, secretStore }: Services,
   kind: SecretKind,
   ownerId: string,
 ): Promise<string | null> {
-  return secretStore.getSecret(`${kind}.${ownerId}`);
+  const referenceId = formatReferenceId(kind, ownerId);
+  const [reference] = await queryRowsById(database, secretReferencesTable, [referenceId]).fetch();
+  return secretStore.getSecret(reference?.keychainKey ?? referenceId);
 }
 
-/** A null `value` deletes the entry. */
-export function writeSecret(
-  { secretStore }: Services,
+/** Returns the entries with which `commitWithSecrets` deletes every secret of an item. */
+export function listSecretDeletions(ownerType: SecretOwnerType, ownerId: string): SecretEntry[] {
+  return SECRET_KINDS_BY_OWNER[ownerType].map((kind) => ({ kind, ownerId, value: null }));
+}
+
+function listUnreferencedKeys(services: Services): Promise<string[]> {
+  const { database } = services;
+  return runReadTransaction(database, async () => {
+    const keys = (await queryRows(database, keychainKeysTable).fetch()).map(({ id }) => id);
+    const references = await queryRows(database, secretReferencesTable).fetch();
+    const referencedKeys = new Set(references.map(({ keychainKey }) => keychainKey));
+    return keys.filter((key) => !referencedKeys.has(key) && !getStagedKeys(services).has(key));
+  });
+}
+
+/** An entry that cannot be deleted now stays listed for the next call. */
+export async function deleteUnreferencedSecrets(services: Services): Promise<void> {
+  const { database, secretStore } = services;
+  const changes: Change[] = [];
+  const deletions = (await listUnreferencedKeys(services)).map(async (key) => {
+    await secretStore.deleteSecret(key);
+    // On iOS, expo-secure-store ignores the status of a deletion.
+    if ((await secretStore.getSecret(key)) === null) changes.push(deleteRow(keychainKeysTable, key));
+  });
+  await awaitIndependently(services, deletions);
+  if (changes.length > 0) await applyChanges(database, changes);
+}
+
+/**
+ * Changes secrets atomically with rows. Each value is written under a new keychain key, and takes effect when
+ * `commit` includes `secretChanges` in its transaction. A null value deletes the secret. Whatever is unreferenced
+ * afterwards is deleted, by the next monitoring cycle if the process ends first. Do not call it in a transaction.
+ */
+export async function commitWithSecrets<T>(
+  services: Services,
+  entries: readonly SecretEntry[],
+  commit: (secretChanges: readonly Change[]) => Promise<T>,
+): Promise<T> {
+  const { database, secretStore } = services;
+  const revision = createToken();
+  const references = entries.map((entry) => {
+    const id = formatReferenceId(entry.kind, entry.ownerId);
+    return { ...entry, id, keychainKey: `${id}.${revision}` };
+  });
+  const newKeys = references.filter(({ value }) => value !== null).map(({ keychainKey }) => keychainKey);
+  const stagedKeys = getStagedKeys(services);
+  for (const key of newKeys) stagedKeys.add(key);
+  try {
+    // A key is listed before its entry exists, so that no entry can be orphaned.
+    await applyChanges(
+      database,
+      newKeys.map((id) => putRow(keychainKeysTable, { id })),
+    );
+    for (const { keychainKey, kind, value } of references) {
+      if (value !== null) await secretStore.setSecret(keychainKey, value, ACCESSIBILITY_BY_KIND[kind]);
+    }
+    return await commit(
+      references.map(({ id, keychainKey, value }) =>
+        value === null
+          ? deleteRow(secretReferencesTable, id)
+          : putRow(secretReferencesTable, { id, keychainKey }),
+      ),
+    );
+  } finally {
+    for (const key of newKeys) stagedKeys.delete(key);
+    await awaitIndependently(services, [deleteUnreferencedSecrets(services)]);
+  }
+}
+
+/** @deprecated Not atomic with the row. Use `commitWithSecrets`. */
+export async function writeSecret(
+  { database, secretStore }: Services,
   kind: SecretKind,
   ownerId: string,
   value: string | null,
 ): Promise<void> {
-  const key = `${kind}.${ownerId}`;
+  const referenceId = formatReferenceId(kind, ownerId);
+  const [reference] = await queryRowsById(database, secretReferencesTable, [referenceId]).fetch();
+  const key = reference?.keychainKey ?? referenceId;
   return value === null
     ? secretStore.deleteSecret(key)
     : secretStore.setSecret(key, value, ACCESSIBILITY_BY_KIND[kind]);
 }
 
+/** @deprecated Not atomic with the row. Use `commitWithSecrets` and `listSecretDeletions`. */
 export async function deleteSecrets(
   services: Services,
   ownerType: SecretOwnerType,

@@ -1,0 +1,25 @@
+import { STRING, type Table } from '../table';
+
+/** Every key under which the keychain may hold an item's secret. The keychain itself cannot be enumerated. */
+export const keychainKeysTable: Table<{ id: string }> = { name: 'keychain_keys', columns: {} };
+
+/** Maps `KIND.OWNER_ID` to the keychain key of that secret's current value. */
+export const secretReferencesTable: Table<{ id: string; keychainKey: string }> = {
+  name: 'secret_references',
+  columns: { keychainKey: STRING },
+};
+
+/** In version 1, `KIND.OWNER_ID` was the keychain key itself. Those entries stay where they are. */
+export const INSERT_VERSION_1_SECRETS_SQL = `
+  insert into "keychain_keys" ("id", "_changed", "_status")
+    select "key", '', 'created' from (
+      select 'httpSecrets.' || "id" as "key" from "monitors" where "config" not like '%"type":"external"%'
+      union all select 'providerCredentials.' || "id" from "integrations"
+      union all select 'webhookToken.' || "id" from "integrations"
+      union all select 'sshPassword.' || "id" from "servers"
+      union all select 'sshPrivateKey.' || "id" from "servers"
+    );
+  insert into "secret_references" ("id", "_changed", "_status", "keychainKey")
+    select "id", '', 'created', "id" from "keychain_keys" where "id" not in (
+      select 'httpSecrets.' || "id" from "monitors" where "config" not like '%"hasSecrets":true%'
+    );`;

@@ -1,0 +1,8 @@
+import { commitWithSecrets, type SecretEntry } from '@uptime/mobile/src/actions/secrets/secrets';
+import { applyChanges } from '@uptime/mobile/src/database/transaction';
+import type { Services } from '@uptime/mobile/src/services/services';
+
+/** Stores secrets without a change to their rows. */
+export function seedSecrets(services: Services, entries: readonly SecretEntry[]): Promise<void> {
+  return commitWithSecrets(services, entries, (changes) => applyChanges(services.database, changes));
+}
