@@ -19,7 +19,12 @@ export function createFakeFiles(): FakeFiles {
     async pickFile() {
       if (files.fileToPick === null) return null;
       const { name, content } = files.fileToPick;
-      return { name, sizeBytes: content.length, readBytes: async () => content };
+      return {
+        name,
+        sizeBytes: content.length,
+        readBytes: async ({ offset, length } = { offset: 0, length: content.length }) =>
+          content.slice(offset, offset + length),
+      };
     },
     async shareFile(file) {
       const chunks: Uint8Array[] = [];

@@ -30,7 +30,8 @@ export const browserFiles: Files = {
     return {
       name: file.name,
       sizeBytes: file.size,
-      readBytes: async () => new Uint8Array(await file.arrayBuffer()),
+      readBytes: async ({ offset, length } = { offset: 0, length: file.size }) =>
+        new Uint8Array(await file.slice(offset, offset + length).arrayBuffer()),
     };
   },
   async shareFile(file) {

@@ -1,39 +1,99 @@
 import { getDocumentAsync } from 'expo-document-picker';
-import { Directory, File, Paths } from 'expo-file-system';
+import { Directory, File, type FileHandle, FileMode, Paths } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
+import { Platform } from 'react-native';
 
-import type { Files } from '../services/files';
+import type { ByteRange, Files, PickedFile } from '../services/files';
 
 const SHARED_DIRECTORY_NAME = 'shared';
+const PICKED_DIRECTORY_NAME = 'picked';
 
-function deleteSharedDirectory(): void {
-  const directory = new Directory(Paths.cache, SHARED_DIRECTORY_NAME);
+function deleteCacheDirectory(directoryName: string): void {
+  const directory = new Directory(Paths.cache, directoryName);
   if (directory.exists) directory.delete();
 }
 
-/** The receiving app can read a file after the share sheet closes, so each share deletes only the previous one. */
-function createSharedFile(name: string): File {
-  deleteSharedDirectory();
-  const directory = new Directory(Paths.cache, SHARED_DIRECTORY_NAME);
+function recreateCacheDirectory(directoryName: string): Directory {
+  deleteCacheDirectory(directoryName);
+  const directory = new Directory(Paths.cache, directoryName);
   directory.create();
-  const file = new File(directory, name);
-  file.create();
-  return file;
+  return directory;
+}
+
+/** iOS's picker puts its copies in `tmp/BUNDLE_ID-Inbox`. `Paths.cache` is `Library/Caches`. */
+function deleteIosPickerCopies(): void {
+  const temporaryDirectory = new Directory(Paths.cache.parentDirectory.parentDirectory, 'tmp');
+  if (!temporaryDirectory.exists) return;
+  for (const entry of temporaryDirectory.list()) {
+    if (entry instanceof Directory && entry.name.endsWith('-Inbox'))
+      entry.list().forEach((copy) => copy.delete());
+  }
+}
+
+/** The content stays readable until the handle is garbage collected or the process ends. */
+function openAndUnlink(copy: File): FileHandle {
+  try {
+    return copy.open(FileMode.ReadOnly);
+  } finally {
+    copy.delete();
+  }
+}
+
+function readRange(handle: FileHandle, { offset, length }: ByteRange): Uint8Array {
+  handle.offset = offset;
+  return handle.readBytes(length);
+}
+
+/** expo-document-picker passes `asCopy: true` on iOS, whatever `copyToCacheDirectory` is. */
+function createIosReader(copy: File): PickedFile['readBytes'] {
+  const fullRange = { offset: 0, length: copy.size };
+  const handle = openAndUnlink(copy);
+  return async (range = fullRange) => readRange(handle, range);
+}
+
+/** `document` is the user's own file. Its provider need not support seeking, so ranges are read from a copy. */
+function createAndroidReader(document: File): PickedFile['readBytes'] {
+  let handle: FileHandle | undefined;
+  return async (range) => {
+    if (range === undefined) return document.bytes();
+    if (handle === undefined) {
+      const copy = new File(recreateCacheDirectory(PICKED_DIRECTORY_NAME), 'copy');
+      await document.copy(copy);
+      // `copy` transfers as many bytes as the descriptor's size, which is 0 for a provider that returns a pipe.
+      if (copy.size === 0) copy.write(await document.bytes());
+      handle = openAndUnlink(copy);
+    }
+    return readRange(handle, range);
+  };
 }
 
 export const files: Files = {
   async pickFile() {
-    // A copy would leave a private key in the cache, and Android copies a file of any size on the main thread.
+    // With this option, Android would copy a file of any size on the main thread.
     const asset = (await getDocumentAsync({ copyToCacheDirectory: false })).assets?.[0];
     if (asset === undefined) return null;
+    const createReader = Platform.OS === 'ios' ? createIosReader : createAndroidReader;
     // An Android document provider can omit the size.
-    return { name: asset.name, sizeBytes: asset.size ?? 0, readBytes: () => new File(asset.uri).bytes() };
+    return { name: asset.name, sizeBytes: asset.size ?? 0, readBytes: createReader(new File(asset.uri)) };
   },
   async shareFile(sharedFile) {
-    const file = createSharedFile(sharedFile.name);
+    // The receiving app can read a file after the share sheet closes, so each share deletes only the previous one.
+    const file = new File(recreateCacheDirectory(SHARED_DIRECTORY_NAME), sharedFile.name);
+    file.create();
     const handle = file.open();
-    await sharedFile.writeContent((chunk) => handle.writeBytes(chunk)).finally(() => handle.close());
+    try {
+      await sharedFile.writeContent((chunk) => handle.writeBytes(chunk));
+    } catch (error) {
+      file.delete();
+      throw error;
+    } finally {
+      handle.close();
+    }
     await shareAsync(file.uri, { mimeType: sharedFile.mimeType });
   },
-  deleteCachedFiles: async () => deleteSharedDirectory(),
+  async deleteCachedFiles() {
+    deleteCacheDirectory(SHARED_DIRECTORY_NAME);
+    deleteCacheDirectory(PICKED_DIRECTORY_NAME);
+    if (Platform.OS === 'ios') deleteIosPickerCopies();
+  },
 };

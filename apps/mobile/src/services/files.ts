@@ -1,8 +1,14 @@
+export interface ByteRange {
+  offset: number;
+  length: number;
+}
+
 export interface PickedFile {
   name: string;
-  /** Callers compare it with their size limit before reading. */
+  /** Callers compare it with their size limit before reading. It is 0 when the size is unknown. */
   sizeBytes: number;
-  readBytes(): Promise<Uint8Array>;
+  /** Reads the whole file, or `range`. The result is shorter than `range.length` only at the end of the file. */
+  readBytes(range?: ByteRange): Promise<Uint8Array>;
 }
 
 export interface SharedFile {
@@ -13,10 +19,10 @@ export interface SharedFile {
 }
 
 export interface Files {
-  /** Resolves with null when the user cancels. */
+  /** Resolves with null when the user cancels. No copy of the file stays in the app's directories. */
   pickFile(): Promise<PickedFile | null>;
   /** Writes a temporary file and opens the share sheet. */
   shareFile(file: SharedFile): Promise<void>;
-  /** Deletes the copy that `shareFile` leaves in the cache. */
+  /** Deletes the copy that `shareFile` leaves in the cache, and any copy of a picked file from an earlier process. */
   deleteCachedFiles(): Promise<void>;
 }

@@ -38,6 +38,7 @@ export function RootLayout(): ReactNode {
     [services],
   );
   useEffect(() => startForegroundScheduler(services), [services]);
+  useEffect(() => void awaitIndependently(services, [services.files.deleteCachedFiles()]), [services]);
   useEffect(() => {
     if (isReady) SplashScreen.hide();
   }, [isReady]);
