@@ -16,6 +16,8 @@ export interface AlertPolicy {
   maintenanceSchedules: MaintenanceSchedule[];
   /** Set by the phone, whose escalations can fire long after the last check. */
   lastCheckedAt?: number | null;
+  /** Set while the monitor's provider omits it, so that its current status is unknown. */
+  absentSince?: number;
 }
 
 export type AlertPolicies = ReadonlyMap<string, AlertPolicy>;

@@ -28,12 +28,22 @@ function describeLastCheck(monitors: FailingMonitor[], sentAt: number): string {
   return ageMs < MINUTE_MS ? 'Checked just now' : `Last checked ${formatDuration(ageMs)} ago`;
 }
 
+function joinBodyParts(parts: string[]): string {
+  return parts.filter((part) => part !== '').join(' · ');
+}
+
 export function buildDownText(
   incident: Incident,
   monitors: FailingMonitor[],
   sentAt: number,
 ): { title: string; body: string } {
   const { name, cause } = describeFailure(incident, monitors);
+  const absenceTimes = monitors.flatMap(({ policy }) => policy.absentSince ?? []);
+  if (absenceTimes.length === monitors.length) {
+    const absenceText = `Not listed for ${formatDuration(Math.max(0, sentAt - Math.max(...absenceTimes)))}`;
+    return { title: `${name} was last reported down`, body: joinBodyParts([cause, absenceText]) };
+  }
+
   const durationMs = sentAt - incident.startedAt;
   const isReminder = monitors.every(({ policy }) => incident.alertedMonitorIds.includes(policy.monitorId));
   const bodyParts = [
@@ -43,7 +53,7 @@ export function buildDownText(
   ];
   return {
     title: isReminder ? `${name} is still down` : `${name} is down`,
-    body: bodyParts.filter((part) => part !== '').join(' · '),
+    body: joinBodyParts(bodyParts),
   };
 }
 

@@ -1,7 +1,7 @@
 import { type Integration, isRelayOwned } from './integration';
 import { getMaintenanceSchedules, isInMaintenance, type MaintenanceWindow } from './maintenance-window';
 import { getResultValidityMs, type Monitor, SYNC_VALIDITY_MS } from './monitor';
-import { isPushConfig } from './monitor-config';
+import { getAbsence, isPushConfig } from './monitor-config';
 
 /** Problems first. */
 export const DISPLAY_STATUS_ORDER = [
@@ -13,6 +13,7 @@ export const DISPLAY_STATUS_ORDER = [
   'up',
   'maintenance',
   'paused',
+  'unlisted',
   'locked',
 ] as const;
 export type DisplayStatus = (typeof DISPLAY_STATUS_ORDER)[number];
@@ -26,6 +27,7 @@ export const DISPLAY_STATUS_LABELS: Record<DisplayStatus, string> = {
   up: 'Up',
   maintenance: 'Maintenance',
   paused: 'Paused',
+  unlisted: 'Not listed',
   locked: 'Locked',
 };
 
@@ -70,6 +72,7 @@ function hasFailedSync(monitor: Monitor, context: StatusContext): boolean {
 export function getDisplayStatus(monitor: Monitor, context: StatusContext, now: number): DisplayStatus {
   if (monitor.isLocked) return 'locked';
   if (monitor.isPaused) return 'paused';
+  if (getAbsence(monitor.config) !== undefined) return 'unlisted';
   if (isInMaintenance(getMaintenanceSchedules(context.maintenanceWindows, monitor), now))
     return 'maintenance';
   if (now > getStatusValidUntil(monitor, context) || hasFailedSync(monitor, context)) return 'stale';

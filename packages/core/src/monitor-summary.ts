@@ -15,7 +15,10 @@ export function countStatuses(statuses: readonly DisplayStatus[]): StatusCounts 
 /** Formats as "1 degraded · 5 up · 1 paused", problems first. */
 export function formatStatusCounts(counts: StatusCounts): string {
   return DISPLAY_STATUS_ORDER.filter((status) => counts[status] > 0)
-    .map((status) => `${counts[status]} ${status === 'maintenance' ? 'in maintenance' : status}`)
+    .map(
+      (status) =>
+        `${counts[status]} ${status === 'maintenance' ? 'in maintenance' : DISPLAY_STATUS_LABELS[status].toLowerCase()}`,
+    )
     .join(' · ');
 }
 
@@ -59,6 +62,7 @@ export function getMonitorSummary(monitor: Monitor, status: DisplayStatus, now: 
     case 'stale':
     case 'maintenance':
     case 'paused':
+    case 'unlisted':
     case 'locked':
       return DISPLAY_STATUS_LABELS[status];
   }

@@ -2,6 +2,7 @@ import type { DisplayStatus } from '@uptime/core/display-status';
 import type { LucideIcon } from 'lucide-react-native';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import CircleDashed from 'lucide-react-native/icons/circle-dashed';
+import CircleOff from 'lucide-react-native/icons/circle-off';
 import CirclePause from 'lucide-react-native/icons/circle-pause';
 import CircleQuestionMark from 'lucide-react-native/icons/circle-question-mark';
 import CircleX from 'lucide-react-native/icons/circle-x';
@@ -23,6 +24,7 @@ export const STATUS_APPEARANCE: Record<DisplayStatus, { tone: Tone; icon: Lucide
   stale: { tone: 'neutral', icon: Clock },
   maintenance: { tone: 'neutral', icon: Wrench },
   paused: { tone: 'neutral', icon: CirclePause },
+  unlisted: { tone: 'neutral', icon: CircleOff },
   locked: { tone: 'neutral', icon: Lock },
 };
 

@@ -1,6 +1,6 @@
 import type { Monitor } from '@uptime/core/monitor';
 
-import { queryMonitors } from '../../database/tables/monitors';
+import { queryMonitorsById, queryVisibleMonitors } from '../../database/tables/monitors';
 import { putSetting, querySetting } from '../../database/tables/settings';
 import { runTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
@@ -8,17 +8,23 @@ import { WIDGET_ROW_COUNTS } from '../../services/widgets';
 import { updateWidgets } from './update-widgets';
 import { selectWidgetMonitors, WIDGET_SELECTION_SETTING, type WidgetSelection } from './widget-selection';
 
-/** `buildSelection` receives the stored `monitorIds` without those of deleted monitors. */
+/** `buildSelection` receives the stored `monitorIds` of visible monitors. Hidden ones stay selected, at the end. */
 async function editSelection(
   services: Services,
   buildSelection: (monitorIds: string[], monitors: Monitor[]) => WidgetSelection,
 ): Promise<void> {
   const { database } = services;
   await runTransaction(database, async () => {
-    const monitors = await queryMonitors(database).fetch();
+    const monitors = await queryVisibleMonitors(database).fetch();
     const selection = await querySetting(database, WIDGET_SELECTION_SETTING).fetch();
     const monitorIds = selectWidgetMonitors(monitors, { ...selection, isCustom: true }).map(({ id }) => id);
-    return [putSetting(WIDGET_SELECTION_SETTING, buildSelection(monitorIds, monitors))];
+    const hiddenIds = (await queryMonitorsById(database, selection.monitorIds).fetch())
+      .map(({ id }) => id)
+      .filter((id) => !monitorIds.includes(id));
+    const edited = buildSelection(monitorIds, monitors);
+    return [
+      putSetting(WIDGET_SELECTION_SETTING, { ...edited, monitorIds: [...edited.monitorIds, ...hiddenIds] }),
+    ];
   });
   await updateWidgets(services);
 }

@@ -2,7 +2,7 @@ import { getBucketStart, MINUTE_MS } from '@uptime/core/time';
 import { getStripStartAt } from '@uptime/core/uptime';
 
 import { queryRecentAggregates } from '../../database/queries/recent-aggregates';
-import { queryMonitors } from '../../database/tables/monitors';
+import { queryVisibleMonitors } from '../../database/tables/monitors';
 import { querySetting } from '../../database/tables/settings';
 import type { Services } from '../../services/services';
 import type { WidgetTimeline } from '../../services/widgets';
@@ -16,7 +16,7 @@ const getPublishedState = defineRuntimeState(() => ({ fingerprint: '' }));
 
 export async function loadWidgetTimeline(services: Services): Promise<WidgetTimeline> {
   const { database, clock } = services;
-  const monitors = await queryMonitors(database).fetch();
+  const monitors = await queryVisibleMonitors(database).fetch();
   const selection = await querySetting(database, WIDGET_SELECTION_SETTING).fetch();
   const context = await loadStatusContext(services);
   const now = clock.now();

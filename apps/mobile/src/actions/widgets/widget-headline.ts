@@ -20,6 +20,7 @@ const STATUS_PRIORITY: DisplayStatus[] = [
   'locked',
   'up',
   'maintenance',
+  'paused',
 ];
 
 function formatTitles(
@@ -28,7 +29,7 @@ function formatTitles(
   monitorCount: number,
 ): Pick<WidgetHeadline, 'title' | 'subtitle'> {
   const totalText = formatCount(monitorCount, 'monitor');
-  if (status === 'maintenance' || status === 'paused')
+  if (status === 'maintenance' || status === 'paused' || status === 'unlisted')
     return { title: DISPLAY_STATUS_LABELS[status], subtitle: totalText };
   if (statusCount === monitorCount) return { title: `All ${status}`, subtitle: totalText };
   return { title: `${statusCount} ${status}`, subtitle: `of ${totalText}` };
@@ -37,7 +38,7 @@ function formatTitles(
 /** `items` must not be empty. */
 export function buildWidgetHeadline(items: readonly WidgetItem[]): WidgetHeadline {
   const counts = countStatuses(items.map((item) => item.status));
-  const status = STATUS_PRIORITY.find((candidate) => counts[candidate] > 0) ?? 'paused';
+  const status = STATUS_PRIORITY.find((candidate) => counts[candidate] > 0) ?? 'unlisted';
   const names = formatNameList(
     items.filter((item) => item.status === status).map(({ monitor }) => monitor.name),
   );

@@ -19,7 +19,7 @@ export interface WidgetItem {
 }
 
 function getStaleAt(monitor: Monitor, status: DisplayStatus, context: StatusContext, now: number): number {
-  if (status === 'paused' || status === 'locked' || status === 'stale') return Infinity;
+  if (['paused', 'unlisted', 'locked', 'stale'].includes(status)) return Infinity;
   const schedules = getMaintenanceSchedules(context.maintenanceWindows, monitor);
   return getMaintenanceEndAt(schedules, now) ?? getStatusValidUntil(monitor, context);
 }

@@ -9,6 +9,7 @@ import { Button } from '../../components/button';
 import { EmptyState } from '../../components/empty-state';
 import { TilesIllustration } from '../../components/monitors/tiles-illustration';
 import { ProfileChip } from '../../components/profiles/profile-chip';
+import { UnsentChangesBanner } from '../../components/relay/unsent-changes-banner';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { TabScreen } from '../../components/tab-screen';
 
@@ -16,12 +17,13 @@ export function EmptyDashboard({ integrations }: { integrations: readonly Integr
   return (
     <TabScreen title="Dashboard" actions={<ProfileChip />}>
       <ScreenScroll>
+        <UnsentChangesBanner />
         {integrations.map(({ id, name }) => (
           <Banner
             key={id}
             tone="neutral"
             icon={Plug}
-            title={`${name} has no monitors yet`}
+            title={`${name} lists no monitors`}
             action={{
               label: 'Details',
               onPress: () => router.navigate({ pathname: '/integration/[id]', params: { id } }),

@@ -1,3 +1,4 @@
+import { getAbsence } from '@uptime/core/monitor-config';
 import { formatCount, formatNameList, truncateText } from '@uptime/core/text';
 import { router } from 'expo-router';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
@@ -13,6 +14,7 @@ import { type DisplayedIncident, getFailingMembers } from '../../components/inci
 import { IncidentHeader, incidentStyles } from '../../components/incidents/incident-header';
 import { openIncidentScreen } from '../../components/incidents/open-incident';
 import { useEscalationStatus } from '../../components/incidents/use-escalation-status';
+import { useIncidentMonitors } from '../../components/incidents/use-incidents';
 import { Touchable } from '../../components/touchable';
 import { MIN_TOUCH_SIZE } from '../../theme/metrics';
 import { useColors } from '../../theme/use-colors';
@@ -28,13 +30,15 @@ interface IncidentBannerProps {
 export function IncidentBanner({ incident, otherIncidents }: IncidentBannerProps): ReactNode {
   const outlineColor = useColors().statusDownOutline;
   const escalation = useEscalationStatus(incident);
+  const monitors = useIncidentMonitors(getFailingMembers(incident)) ?? [];
+  const isUnlisted = monitors.length > 0 && monitors.every(({ config }) => getAbsence(config) !== undefined);
   const countText =
     incident.monitorId === null ? formatCount(getFailingMembers(incident).length, 'monitor') : undefined;
   return (
     <Card tone="down" style={incidentStyles.card}>
       <IncidentHeader
         incident={incident}
-        title={`${truncateText(incident.name, MAX_NAME_LENGTH)} is down`}
+        title={`${truncateText(incident.name, MAX_NAME_LENGTH)} ${isUnlisted ? 'was last reported down' : 'is down'}`}
         subtitle={[countText, escalation?.text].filter((part) => part !== undefined).join(' · ')}
       />
       <View style={incidentStyles.buttons}>

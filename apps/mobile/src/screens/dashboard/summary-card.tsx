@@ -1,5 +1,5 @@
 import { getUnaggregatedPeriods } from '@uptime/core/monitor-periods';
-import type { StatusCounts } from '@uptime/core/monitor-summary';
+import { formatStatusCounts, type StatusCounts } from '@uptime/core/monitor-summary';
 import { DAY_MS } from '@uptime/core/time';
 import {
   buildStatusStrip,
@@ -43,8 +43,9 @@ export function SummaryCard({ data, counts }: { data: DashboardData; counts: Sta
   const buckets = [...dailyTotals, ...unaggregatedBuckets].filter(({ startAt }) => startAt >= stripStartAt);
 
   function getSubtitle(currentTime: number): string {
+    if (status === 'unlisted') return formatStatusCounts(counts);
     if (status !== 'up' || lastIncidents === undefined)
-      return `${counts.up} of ${entries.length} ${network.isConnected ? 'up' : 'up when last checked'}`;
+      return `${counts.up} of ${entries.length - counts.unlisted} ${network.isConnected ? 'up' : 'up when last checked'}`;
     const resolvedAt = lastIncidents[0]?.resolvedAt ?? null;
     return resolvedAt === null
       ? 'No recent incidents'

@@ -8,7 +8,7 @@ import { useMemo } from 'react';
 import type { DisplayedIncident } from '../../components/incidents/displayed-incident';
 import { useOpenIncidents } from '../../components/incidents/use-incidents';
 import { queryGroups } from '../../database/tables/groups';
-import { queryMonitors } from '../../database/tables/monitors';
+import { queryVisibleMonitors } from '../../database/tables/monitors';
 import { useCurrentTime } from '../../hooks/use-current-time';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { useNetworkState } from '../../hooks/use-network-state';
@@ -26,7 +26,7 @@ export interface DashboardData {
 
 /** Returns undefined while loading. */
 export function useDashboardData(): DashboardData | undefined {
-  const monitors = useLiveQuery(queryMonitors);
+  const monitors = useLiveQuery(queryVisibleMonitors);
   const groups = useLiveQuery(queryGroups);
   const openIncidents = useOpenIncidents();
   const storedContext = useStatusContext();

@@ -1,7 +1,9 @@
 import { isMonitorActive } from '@uptime/core/monitor';
 import { isCheckConfig } from '@uptime/core/monitor-config';
+import { isVisiblyAbsent } from '@uptime/providers/absence';
 import { router } from 'expo-router';
 import BellOff from 'lucide-react-native/icons/bell-off';
+import EyeOff from 'lucide-react-native/icons/eye-off';
 import Pause from 'lucide-react-native/icons/pause';
 import Pencil from 'lucide-react-native/icons/pencil';
 import Play from 'lucide-react-native/icons/play';
@@ -12,6 +14,7 @@ import type { ReactNode } from 'react';
 
 import { checkMonitorsNow } from '../../actions/checks/run-due-checks';
 import { runMonitoringCycle } from '../../actions/cycle/run-monitoring-cycle';
+import { hideAbsentMonitors } from '../../actions/integrations/update-integration';
 import { setMonitorsPaused } from '../../actions/monitors/update-monitors';
 import { type ActionTile, ActionTiles } from '../../components/action-tiles';
 import { useAction } from '../../hooks/use-action';
@@ -33,6 +36,7 @@ export function MonitorActions({
     isCheckConfig(config) ? checkMonitorsNow(services, [id]) : runMonitoringCycle(services),
   );
   const pauseAction = useAction(() => setMonitorsPaused(services, [id], !isPaused));
+  const hideAction = useAction((integrationId: string) => hideAbsentMonitors(services, integrationId, [id]));
 
   const tiles: ActionTile[] = [];
   if (isMonitorActive(monitor)) {
@@ -48,6 +52,8 @@ export function MonitorActions({
   if (server) tiles.push({ label: 'Terminal', icon: SquareTerminal, onPress: () => openTerminal(server.id) });
   else tiles.push({ label: 'Mute', icon: BellOff, onPress: onMute });
   if (config.type === 'external') {
+    if (isVisiblyAbsent(config))
+      tiles.push({ label: 'Hide', icon: EyeOff, onPress: () => hideAction.run(config.integrationId) });
     const params = { id: config.integrationId };
     tiles.push({
       label: 'Service',

@@ -14,7 +14,7 @@ import { useClockValue } from '../../hooks/use-clock-value';
 import type { MonitorDetail } from './use-monitor-detail';
 
 /** The statuses whose start is `state.statusChangedAt`. */
-const TIMED_STATUSES: readonly DisplayStatus[] = ['up', 'degraded', 'down', 'paused'];
+const TIMED_STATUSES: readonly DisplayStatus[] = ['up', 'degraded', 'down', 'paused', 'unlisted'];
 
 function getStatusLabel({ monitor: { state }, status }: MonitorDetail, now: number): string {
   const label = DISPLAY_STATUS_LABELS[status];

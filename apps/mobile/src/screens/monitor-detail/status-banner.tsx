@@ -1,6 +1,7 @@
 import type { Incident } from '@uptime/core/incident';
 import { getMaintenanceEndAt, getMaintenanceSchedules } from '@uptime/core/maintenance-window';
-import { isPushConfig } from '@uptime/core/monitor-config';
+import { getAbsence, isPushConfig } from '@uptime/core/monitor-config';
+import { ABSENCE_RETENTION_DAYS } from '@uptime/providers/absence';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
@@ -39,6 +40,23 @@ function getResultContent(
   return isExplained || summary === '' ? null : { title: summary };
 }
 
+function getUnlistedContent(detail: MonitorDetail, openIncident: Incident | undefined): BannerContent {
+  const serviceName = detail.integration?.name ?? 'The service';
+  if (getAbsence(detail.monitor.config)?.isHidden) {
+    return {
+      title: 'Hidden',
+      message: `It returns with its history if ${serviceName} lists it again within ${ABSENCE_RETENTION_DAYS} days of leaving it out.`,
+    };
+  }
+  const message = 'It may be paused or deleted there, or not checked since a restart.';
+  if (!openIncident) return { title: `${serviceName} doesn’t list this monitor`, message };
+  return {
+    ...getResultContent(detail, openIncident),
+    title: 'Last reported down',
+    message: `${serviceName} doesn’t list this monitor. ${message} Hiding it closes the incident.`,
+  };
+}
+
 function getBannerContent(detail: MonitorDetail, openIncident: Incident | undefined): BannerContent | null {
   const { monitor, status, context, now } = detail;
   switch (status) {
@@ -62,6 +80,8 @@ function getBannerContent(detail: MonitorDetail, openIncident: Incident | undefi
         action: { label: 'Change', onPress: () => router.navigate('/maintenance') },
       };
     }
+    case 'unlisted':
+      return getUnlistedContent(detail, openIncident);
     case 'stale':
       return getStaleContent(detail);
     case 'down':

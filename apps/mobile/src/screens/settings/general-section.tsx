@@ -18,7 +18,7 @@ import { type SelectOption, SelectRow } from '../../components/select-row';
 import { queryGroups } from '../../database/tables/groups';
 import { queryIntegrations } from '../../database/tables/integrations';
 import { queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
-import { queryMonitors } from '../../database/tables/monitors';
+import { queryVisibleMonitors } from '../../database/tables/monitors';
 import { useAction } from '../../hooks/use-action';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { useSetting } from '../../hooks/use-setting';
@@ -41,7 +41,7 @@ export function GeneralSection(): ReactNode {
   const integrations = useLiveQuery(queryIntegrations);
   const groups = useLiveQuery(queryGroups);
   const windows = useLiveQuery(queryMaintenanceWindows);
-  const monitors = useLiveQuery(queryMonitors) ?? [];
+  const monitors = useLiveQuery(queryVisibleMonitors) ?? [];
   const widgetSelection = useSetting(WIDGET_SELECTION_SETTING);
   const widgetMonitors = widgetSelection && selectWidgetMonitors(monitors, widgetSelection);
   const appearance = useSetting(APPEARANCE_SETTING) ?? 'system';

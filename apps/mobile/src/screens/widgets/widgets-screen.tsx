@@ -14,7 +14,7 @@ import { SearchField } from '../../components/search-field';
 import { SectionHeader } from '../../components/section';
 import { StackScreen } from '../../components/stack-screen';
 import { VirtualList } from '../../components/virtual-list';
-import { queryMonitors } from '../../database/tables/monitors';
+import { queryVisibleMonitors } from '../../database/tables/monitors';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { useSetting } from '../../hooks/use-setting';
 import { SCREEN_PADDING } from '../../theme/metrics';
@@ -38,7 +38,7 @@ function renderScrollView(props: ScrollViewProps): ReactElement<ScrollViewProps>
 }
 
 function WidgetList(): ReactNode {
-  const monitors = useLiveQuery(queryMonitors);
+  const monitors = useLiveQuery(queryVisibleMonitors);
   const selection = useSetting(WIDGET_SELECTION_SETTING);
   const [searchText, setSearchText] = useState('');
 

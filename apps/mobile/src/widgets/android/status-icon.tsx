@@ -16,6 +16,7 @@ const ICON_PATHS: Record<DisplayStatus, string> = {
   stale: `${CIRCLE_PATH} M12 7v5l3 2`,
   maintenance: `${CIRCLE_PATH} M8 12h8`,
   paused: `${CIRCLE_PATH} M10 9v6 M14 9v6`,
+  unlisted: `${CIRCLE_PATH} M5 5l14 14`,
   locked: 'M5 11h14v10H5Z M8 11V7a4 4 0 0 1 8 0v4',
 };
 

@@ -20,6 +20,7 @@ const STATUS_SYMBOLS: Record<DisplayStatus, ImageProps['systemName']> = {
   stale: 'clock',
   maintenance: 'wrench',
   paused: 'pause.circle',
+  unlisted: 'circle.slash',
   locked: 'lock',
 };
 
