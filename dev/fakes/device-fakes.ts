@@ -1,6 +1,7 @@
 import type { AppConfig } from '@uptime/mobile/src/services/app-config';
 import type { Clock } from '@uptime/mobile/src/services/clock';
 import type { Clipboard, Haptics } from '@uptime/mobile/src/services/device';
+import type { FlagStore } from '@uptime/mobile/src/services/flag-store';
 
 import { createFakeCrashReporter, type FakeCrashReporter } from './crash-reporter';
 import {
@@ -13,6 +14,7 @@ import {
   type FakeSystemLinks,
 } from './device';
 import { createFakeFiles, type FakeFiles } from './files';
+import { createFakeFlagStore } from './flag-store';
 import {
   createFakeAppLifecycle,
   createFakeBackgroundTask,
@@ -41,6 +43,7 @@ export const FAKE_APP_CONFIG: AppConfig = {
 /** The fakes of all that only a phone provides. They import no React Native, so plain Node can load them. */
 export interface DeviceFakes {
   secretStore: FakeSecretStore;
+  flagStore: FlagStore;
   networkInfo: FakeNetworkInfo;
   appLifecycle: FakeAppLifecycle;
   backgroundTask: FakeBackgroundTask;
@@ -65,6 +68,7 @@ export function createDeviceFakes(clock: Clock): DeviceFakes {
   const notifications = createFakeNotifications(clock);
   return {
     secretStore: createFakeSecretStore(),
+    flagStore: createFakeFlagStore(),
     networkInfo: createFakeNetworkInfo(),
     appLifecycle: createFakeAppLifecycle(),
     backgroundTask: createFakeBackgroundTask(),

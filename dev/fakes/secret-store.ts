@@ -1,7 +1,8 @@
-import type { SecretStore } from '@uptime/mobile/src/services/secret-store';
+import { KeychainError, type SecretStore } from '@uptime/mobile/src/services/secret-store';
 
 export interface FakeSecretStore extends SecretStore {
   entries: Map<string, string>;
+  isUnreadable: boolean;
 }
 
 /** Applies the rule of expo-secure-store. */
@@ -12,10 +13,15 @@ function validateKey(key: string): string {
 
 export function createFakeSecretStore(): FakeSecretStore {
   const entries = new Map<string, string>();
-  return {
+  const secretStore: FakeSecretStore = {
     entries,
-    getSecret: async (key) => entries.get(validateKey(key)) ?? null,
+    isUnreadable: false,
+    async getSecret(key) {
+      if (secretStore.isUnreadable) throw new KeychainError(key, new Error('isUnreadable is true'));
+      return entries.get(validateKey(key)) ?? null;
+    },
     setSecret: async (key, value) => void entries.set(validateKey(key), value),
     deleteSecret: async (key) => void entries.delete(validateKey(key)),
   };
+  return secretStore;
 }

@@ -14,6 +14,7 @@ export const resultCauseSchema = z.enum([
   'local_network_denied',
   'cancelled',
   'secret_missing',
+  'keychain_unreadable',
   'certificate_untrusted',
   'certificate_mismatch',
 ]);

@@ -3,6 +3,7 @@ import pLimit, { type LimitFunction } from 'p-limit';
 
 import { findRecord } from './find-record';
 import { insertUncached } from './insert-uncached';
+import { StorageError } from './storage-error';
 import {
   encodeRow,
   invalidateDecodedRow,
@@ -99,14 +100,21 @@ function enqueueTransaction<T>(database: Database, task: () => Promise<T>): Prom
 /**
  * Runs `buildChanges` while no other transaction runs, and commits its changes atomically, except that the rows
  * of an uncached table are committed just before the rest. `buildChanges` must not start another transaction,
- * which would deadlock.
+ * which would deadlock. Rejects with `StorageError` when the commit fails.
  */
 export function runTransaction(
   database: Database,
   buildChanges: () => Promise<readonly Change[]>,
 ): Promise<void> {
   return enqueueTransaction(database, () =>
-    database.write(async () => commitChanges(database, await buildChanges())),
+    database.write(async () => {
+      const changes = await buildChanges();
+      try {
+        await commitChanges(database, changes);
+      } catch (error) {
+        throw new StorageError(error);
+      }
+    }),
   );
 }
 

@@ -6,6 +6,7 @@ import type { Clock } from './clock';
 import type { CrashReporter } from './crash-reporter';
 import type { AppSwitcher, Clipboard, DeviceAuthentication, Haptics, SystemLinks } from './device';
 import type { Files } from './files';
+import type { FlagStore } from './flag-store';
 import type { AppLifecycle, BackgroundTask } from './lifecycle';
 import type { LiveActivities } from './live-activities';
 import type { GeofenceMap, Location } from './location';
@@ -24,6 +25,7 @@ export interface Services {
   clock: Clock;
   database: AppDatabase;
   secretStore: SecretStore;
+  flagStore: FlagStore;
   httpClient: HttpClient;
   networkProbe: NetworkProbe;
   tcpConnector: TcpConnector;

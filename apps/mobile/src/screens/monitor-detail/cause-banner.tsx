@@ -103,6 +103,16 @@ export function CauseBanner({ monitor }: { monitor: Monitor }): ReactNode {
           }}
         />
       );
+    case 'keychain_unreadable':
+      return (
+        <Banner
+          {...retryProps}
+          tone="degraded"
+          icon={KeyRound}
+          title="Its credentials can’t be read"
+          message="This phone’s keychain gave an error. Unlock or restart the phone."
+        />
+      );
     case 'certificate_untrusted':
     case 'certificate_mismatch':
       return <CertificateBanner monitor={monitor} />;

@@ -1,0 +1,137 @@
+import { putSetting, type Setting, settingsTable } from '../database/tables/settings';
+import { applyChanges, deleteRow } from '../database/transaction';
+import type { Services } from '../services/services';
+import { createId } from './random-ids';
+
+/** What failed: a database write, or a keychain read for the relay or for a check's or a poll's credentials. */
+const KINDS_BY_SEVERITY = ['storage', 'relay_keychain', 'credentials_keychain'] as const;
+export type AppFailureKind = (typeof KINDS_BY_SEVERITY)[number];
+
+const KEYCHAIN_MESSAGE = 'This phone’s keychain can’t be read. Unlock or restart the phone.';
+
+export const APP_FAILURE_TEXTS: Record<AppFailureKind, { title: string; message: string }> = {
+  storage: {
+    title: 'Monitoring has stopped',
+    message: 'This phone’s storage is full or can’t be written. Free up some space to get alerts again.',
+  },
+  relay_keychain: { title: 'Real-time alerts are not syncing', message: KEYCHAIN_MESSAGE },
+  credentials_keychain: { title: 'Some monitors can’t be checked', message: KEYCHAIN_MESSAGE },
+};
+
+// A full database still accepts a write that fits into a page it already has.
+const STORAGE_PROBE_LENGTH = 256 * 1024;
+const STORAGE_PROBE_SETTING: Setting<string> = { key: 'storageProbe', defaultValue: '' };
+
+interface FailureState {
+  /** An id is `storage` or `KIND.KEYCHAIN_KEY`. `flagStore` keeps a copy for the next process. */
+  failureIds: Set<string>;
+  /** The failures whose probe has succeeded, and that have not occurred since. */
+  recoveringIds: Set<string>;
+  listeners: Set<() => void>;
+}
+
+// concurrency.ts imports this module, so it cannot use `defineRuntimeState`.
+const states = new WeakMap<Services, FailureState>();
+
+function getState(services: Services): FailureState {
+  const state = states.get(services) ?? {
+    failureIds: new Set(services.flagStore.listFlags()),
+    recoveringIds: new Set(),
+    listeners: new Set(),
+  };
+  states.set(services, state);
+  return state;
+}
+
+/** Returns the most severe current failure of the app itself, or null. */
+export function getAppFailure(services: Services): AppFailureKind | null {
+  const failureIds = [...getState(services).failureIds];
+  return KINDS_BY_SEVERITY.find((kind) => failureIds.some((id) => id.startsWith(kind))) ?? null;
+}
+
+/** Returns the unsubscribe function. */
+export function subscribeToAppFailure(services: Services, listener: () => void): () => void {
+  const { listeners } = getState(services);
+  listeners.add(listener);
+  return () => void listeners.delete(listener);
+}
+
+/** Notifies once for the storage and once for the keychain, however many operations fail. Never rejects. */
+async function recordFailure(services: Services, kind: AppFailureKind, failureId: string): Promise<void> {
+  const { notifications, flagStore, crashReporter } = services;
+  const { failureIds, recoveringIds, listeners } = getState(services);
+  recoveringIds.delete(failureId);
+  if (failureIds.has(failureId)) return;
+  const isNotificationDue = kind === 'storage' || [...failureIds].every((id) => id === 'storage');
+  failureIds.add(failureId);
+  listeners.forEach((listener) => listener());
+
+  const { title, message } = APP_FAILURE_TEXTS[kind];
+  try {
+    if (isNotificationDue) {
+      await notifications.presentAlert({
+        title,
+        body: message,
+        data: {},
+        urgency: 'normal',
+        collapseId: `app-failure-${kind}`,
+        hasIncidentActions: false,
+      });
+    }
+    // After the notification, so that the next process notifies if this one could not.
+    flagStore.addFlag(failureId);
+  } catch (error) {
+    crashReporter.reportError(error);
+  }
+}
+
+export function recordStorageFailure(services: Services): Promise<void> {
+  return recordFailure(services, 'storage', 'storage');
+}
+
+export function recordKeychainFailure(
+  services: Services,
+  kind: Exclude<AppFailureKind, 'storage'>,
+  keychainKey: string,
+): Promise<void> {
+  return recordFailure(services, kind, `${kind}.${keychainKey}`);
+}
+
+/** Rejects while the failure persists. */
+async function probeFailure({ database, secretStore }: Services, failureId: string): Promise<void> {
+  if (failureId !== 'storage') {
+    await secretStore.getSecret(failureId.slice(failureId.indexOf('.') + 1));
+    return;
+  }
+  // The value is unique, because an identical row is not written.
+  await applyChanges(database, [putSetting(STORAGE_PROBE_SETTING, createId().padEnd(STORAGE_PROBE_LENGTH))]);
+  await applyChanges(database, [deleteRow(settingsTable, STORAGE_PROBE_SETTING.key)]);
+}
+
+/** Tries again what has failed. A failure stays visible until `clearRecoveredFailures`. */
+export async function probeAppFailures(services: Services): Promise<void> {
+  const { failureIds, recoveringIds } = getState(services);
+  for (const failureId of [...failureIds]) {
+    await probeFailure(services, failureId).then(
+      () => recoveringIds.add(failureId),
+      () => recoveringIds.delete(failureId),
+    );
+  }
+}
+
+/** False from a failed write until a probe succeeds. */
+export function isStorageWritable(services: Services): boolean {
+  const { failureIds, recoveringIds } = getState(services);
+  return !failureIds.has('storage') || recoveringIds.has('storage');
+}
+
+/** Call it once the statuses are current again, because it stops hiding the stored ones. */
+export function clearRecoveredFailures(services: Services): void {
+  const { failureIds, recoveringIds, listeners } = getState(services);
+  for (const failureId of recoveringIds) {
+    recoveringIds.delete(failureId);
+    failureIds.delete(failureId);
+    listeners.forEach((listener) => listener());
+    services.flagStore.removeFlag(failureId);
+  }
+}
