@@ -1,6 +1,7 @@
 import { buildUnknownReport, type CheckReport } from '@uptime/core/check-result';
 import type { CheckConfig } from '@uptime/core/monitor-config';
 import { NetworkError } from '@uptime/core/network';
+import { maskUrlSecrets } from '@uptime/core/url-secrets';
 
 import { DEFAULT_CHECK_TIMEOUT_MS, type ActiveCheckContext, type CheckContext } from './check-context';
 import { runDnsCheck } from './dns/dns-check';
@@ -49,7 +50,7 @@ export async function runCheck(config: CheckConfig, context: CheckContext): Prom
     return buildUnknownReport(
       null,
       'Not checked',
-      `The check could not run on this phone (${String(error)})`,
+      `The check could not run on this phone (${maskUrlSecrets(String(error))})`,
     );
   }
 }

@@ -18,7 +18,7 @@ const statusCodeSchema = z.int().min(100).max(599);
 
 const httpConfigSchema = z.object({
   type: z.literal('http'),
-  /** Absolute, with an ASCII host and without credentials. */
+  /** Absolute, with an ASCII host and without credentials. A stored row holds it masked by `maskUrlSecrets`. */
   url: z.string().min(1),
   expectedStatuses: z.array(z.object({ min: statusCodeSchema, max: statusCodeSchema })).min(1),
   method: z.enum(HTTP_METHODS),
@@ -27,6 +27,8 @@ const httpConfigSchema = z.object({
   hasSecrets: z.boolean(),
   latencyThresholdMs: latencyThresholdSchema,
   pinnedFingerprint: fingerprintSchema.nullable(),
+  /** Counts the edits of the URL, so that two URLs with the same masked form give different configurations. */
+  urlRevision: z.int().positive().optional(),
 });
 
 const dnsConfigSchema = z.object({

@@ -83,6 +83,11 @@ function maskUrl(url: string): string {
   ].join('');
 }
 
+/** `url` must be normalized. */
+export function isUrlMasked(url: string): boolean {
+  return url.includes(SECRET_MASK);
+}
+
 /**
  * Replaces the credentials, query values and token-like path segments of each URL in `text` with `SECRET_MASK`.
  * A URL needs no scheme. The function is idempotent, and its result is never longer than `text`.

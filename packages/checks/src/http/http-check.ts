@@ -1,6 +1,7 @@
 import { buildUnknownReport, type CheckReport } from '@uptime/core/check-result';
 import type { HttpConfig } from '@uptime/core/monitor-config';
 import { NetworkError, type HttpRequest } from '@uptime/core/network';
+import { isUrlMasked } from '@uptime/core/url-secrets';
 
 import type { ActiveCheckContext } from '../check-context';
 import { buildDownReport } from '../reports';
@@ -51,6 +52,10 @@ async function followRedirects(
 }
 
 export async function runHttpCheck(config: HttpConfig, context: ActiveCheckContext): Promise<CheckReport> {
+  if (isUrlMasked(config.url)) {
+    const detail = 'The hidden part of the URL is missing. Edit the monitor to enter the URL again';
+    return buildUnknownReport('secret_missing', 'Needs URL', detail);
+  }
   if (config.hasSecrets && !context.httpSecrets) {
     const detail = 'The saved credentials and headers are missing. Edit the monitor to enter them again';
     return buildUnknownReport('secret_missing', 'Needs sign-in', detail);

@@ -1,4 +1,5 @@
 import type { CheckConfig } from '@uptime/core/monitor-config';
+import { maskUrlSecrets } from '@uptime/core/url-secrets';
 
 import { DNS_PORT, formatEndpoint, HTTPS_PORT } from './endpoint';
 
@@ -7,7 +8,9 @@ export function formatTarget(config: CheckConfig): string {
   switch (config.type) {
     case 'http':
       // "http://" stays, so that an unencrypted target is recognizable.
-      return config.url.replace(/^(\w+:\/\/[^/]+)\/$/, '$1').replace(/^https:\/\//, '');
+      return maskUrlSecrets(config.url)
+        .replace(/^(\w+:\/\/[^/]+)\/$/, '$1')
+        .replace(/^https:\/\//, '');
     case 'dns': {
       const question = `${config.host} ${config.recordType}`;
       return config.resolver ? `${question} via ${formatEndpoint(config.resolver, DNS_PORT)}` : question;

@@ -1,4 +1,5 @@
 import type { HttpSecrets } from '@uptime/core/monitor-config';
+import { SECRET_MASK } from '@uptime/core/url-secrets';
 import type { ParseResult } from '@uptime/core/user-error';
 
 import { getHostScope } from '../host-scope';
@@ -49,6 +50,8 @@ export function parseUrl(text: string): ParseResult<ParsedUrl> {
   if (/\s/.test(suffix)) {
     return rejectInput('The URL contains a space. Remove the text after it, or write the space as %20.');
   }
+  if (suffix.includes(SECRET_MASK))
+    return rejectInput(`Replace each “${SECRET_MASK}” with the text that it hides.`);
   const origin = `${scheme}://${formatUrlHost(host)}${port === null ? '' : `:${port}`}`;
   try {
     const url = new URL(origin + suffix.replace(/#.*/, ''));

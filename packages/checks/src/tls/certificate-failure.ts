@@ -13,12 +13,7 @@ interface CertificateDefect {
 
 /** Formats as "1 Apr 2027", in UTC like the certificate itself. */
 export function formatCertificateDate(timestamp: number): string {
-  return new Date(timestamp).toLocaleDateString('en-GB', {
-    year: 'numeric',
-    month: 'short',
-    day: 'numeric',
-    timeZone: 'UTC',
-  });
+  return new Date(timestamp).toUTCString().slice(5, 16).replace(/^0/, '');
 }
 
 function findDateDefect({ validFrom, expiresAt }: ServerCertificate, now: number): CertificateDefect | null {

@@ -9,6 +9,8 @@ import { createToken } from '../random-ids';
 /** Background tasks run while the phone is locked, so what they read must be accessible then. */
 const ACCESSIBILITY_BY_KIND = {
   httpSecrets: 'after_first_unlock',
+  httpUrl: 'after_first_unlock',
+  pendingTransferUuid: 'after_first_unlock',
   providerCredentials: 'after_first_unlock',
   webhookToken: 'after_first_unlock',
   sshPassword: 'when_unlocked',
@@ -18,7 +20,7 @@ const ACCESSIBILITY_BY_KIND = {
 export type SecretKind = keyof typeof ACCESSIBILITY_BY_KIND;
 
 export const SECRET_KINDS_BY_OWNER = {
-  monitor: ['httpSecrets'],
+  monitor: ['httpSecrets', 'httpUrl'],
   integration: ['providerCredentials', 'webhookToken'],
   server: ['sshPassword', 'sshPrivateKey'],
 } satisfies Record<string, SecretKind[]>;

@@ -1,4 +1,5 @@
 import { STRING, type Table } from '../table';
+import type { Setting } from './settings';
 
 /** Every key under which the keychain may hold an item's secret. The keychain itself cannot be enumerated. */
 export const keychainKeysTable: Table<{ id: string }> = { name: 'keychain_keys', columns: {} };
@@ -7,6 +8,12 @@ export const keychainKeysTable: Table<{ id: string }> = { name: 'keychain_keys',
 export const secretReferencesTable: Table<{ id: string; keychainKey: string }> = {
   name: 'secret_references',
   columns: { keychainKey: STRING },
+};
+
+/** The rows from which the URL secrets of version 1 are removed next. Null when none are left. */
+export const URL_MIGRATION_SETTING: Setting<'monitors' | 'history' | null> = {
+  key: 'urlMigration',
+  defaultValue: null,
 };
 
 /** In version 1, `KIND.OWNER_ID` was the keychain key itself. Those entries stay where they are. */
@@ -22,4 +29,8 @@ export const INSERT_VERSION_1_SECRETS_SQL = `
   insert into "secret_references" ("id", "_changed", "_status", "keychainKey")
     select "id", '', 'created', "id" from "keychain_keys" where "id" not in (
       select 'httpSecrets.' || "id" from "monitors" where "config" not like '%"hasSecrets":true%'
-    );`;
+    );
+  insert into "keychain_keys" ("id", "_changed", "_status") values ('pendingTransferUuid', '', 'created');
+  insert into "secret_references" ("id", "_changed", "_status", "keychainKey")
+    values ('pendingTransferUuid.device', '', 'created', 'pendingTransferUuid');
+  insert into "settings" ("id", "_changed", "_status", "value") values ('urlMigration', '', 'created', '"monitors"');`;

@@ -1,0 +1,101 @@
+import type { Monitor } from '@uptime/core/monitor';
+import type { MonitorConfig } from '@uptime/core/monitor-config';
+import { maskUrlSecrets } from '@uptime/core/url-secrets';
+import { maskRemoteId } from '@uptime/providers/remote-monitor';
+
+import {
+  maskMonitorResults,
+  maskOpenIncidents,
+  maskResolvedIncidents,
+} from '../../database/queries/mask-history';
+import { monitorsTable, queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
+import { URL_MIGRATION_SETTING } from '../../database/tables/secrets';
+import { putSetting, querySetting, settingsTable } from '../../database/tables/settings';
+import { applyChanges, deleteRow, putRow, runTransaction } from '../../database/transaction';
+import { yieldToEventLoop } from '../../database/yield-to-event-loop';
+import type { Services } from '../../services/services';
+import { runCoalesced } from '../concurrency';
+import { extractUrlSecret } from './http-secrets';
+import { commitWithSecrets, type SecretEntry } from './secrets';
+
+/** A plain export of version 1 holds this in place of each query value. */
+const REDACTED_QUERY_PATTERN = /[?&=]REDACTED$/;
+
+function maskExternalConfig(config: MonitorConfig): MonitorConfig {
+  if (config.type !== 'external') return config;
+  const { remoteId, target } = config;
+  return { ...config, remoteId: maskRemoteId(remoteId), target: target && maskUrlSecrets(target) };
+}
+
+/** Masks everything except an HTTP monitor's URL. */
+function maskMonitorTexts(monitor: Monitor): Monitor {
+  const { name, config, state } = monitor;
+  return {
+    ...monitor,
+    name: maskUrlSecrets(name),
+    config: maskExternalConfig(config),
+    state: { ...state, summary: maskUrlSecrets(state.summary), detail: maskUrlSecrets(state.detail) },
+  };
+}
+
+/** Converts a monitor of version 1, and leaves a later one unchanged. Commit `secretEntries` with the row. */
+export function convertVersion1Monitor(monitor: Monitor): { monitor: Monitor; secretEntries: SecretEntry[] } {
+  const maskedMonitor = maskMonitorTexts(monitor);
+  const { config, httpUrl } = extractUrlSecret(maskedMonitor.config);
+  const hasUrlSecret = httpUrl !== null && !REDACTED_QUERY_PATTERN.test(httpUrl);
+  return {
+    monitor: { ...maskedMonitor, config },
+    secretEntries: hasUrlSecret ? [{ kind: 'httpUrl', ownerId: monitor.id, value: httpUrl }] : [],
+  };
+}
+
+function getUnmaskedUrl({ config }: Monitor): string | null {
+  return extractUrlSecret(config).httpUrl;
+}
+
+function moveUrlToKeychain(services: Services, monitor: Monitor): Promise<void> {
+  const { database } = services;
+  return commitWithSecrets(services, convertVersion1Monitor(monitor).secretEntries, (secretChanges) =>
+    runTransaction(database, async () => {
+      const [stored] = await queryMonitorsById(database, [monitor.id]).fetch();
+      // The user may have deleted or edited the monitor during the keychain write.
+      if (stored === undefined || getUnmaskedUrl(stored) !== getUnmaskedUrl(monitor)) return [];
+      return [putRow(monitorsTable, convertVersion1Monitor(stored).monitor), ...secretChanges];
+    }),
+  );
+}
+
+/**
+ * Removes the URL secrets that version 1 stored in monitors and open incidents. After a failure, the next call
+ * continues. A monitor whose URL has not moved yet is checked from its row.
+ */
+export function migrateMonitorUrls(services: Services): Promise<void> {
+  const { database } = services;
+  return runCoalesced(services, 'migrateMonitorUrls', async () => {
+    if ((await querySetting(database, URL_MIGRATION_SETTING).fetch()) !== 'monitors') return;
+    // The texts go first, because they reach notifications and need no keychain.
+    await runTransaction(database, async () =>
+      (await queryMonitors(database).fetch()).map((row) => putRow(monitorsTable, maskMonitorTexts(row))),
+    );
+    await maskOpenIncidents(database);
+    for (const monitor of await queryMonitors(database).fetch()) {
+      if (getUnmaskedUrl(monitor) !== null) await moveUrlToKeychain(services, monitor);
+    }
+    await applyChanges(database, [putSetting(URL_MIGRATION_SETTING, 'history')]);
+  });
+}
+
+/** Runs `migrateMonitorUrls` and then masks the history, whose duration grows with the row count. */
+export function migrateUrlSecrets(services: Services): Promise<void> {
+  const { database } = services;
+  return runCoalesced(services, 'migrateUrlSecrets', async () => {
+    await migrateMonitorUrls(services);
+    if ((await querySetting(database, URL_MIGRATION_SETTING).fetch()) !== 'history') return;
+    await maskResolvedIncidents(database);
+    for (const { id } of await queryMonitors(database).fetch()) {
+      await maskMonitorResults(database, id);
+      await yieldToEventLoop();
+    }
+    await applyChanges(database, [deleteRow(settingsTable, URL_MIGRATION_SETTING.key)]);
+  });
+}
