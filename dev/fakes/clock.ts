@@ -3,6 +3,8 @@ import type { Clock } from '@uptime/mobile/src/services/clock';
 export interface FakeClock extends Clock {
   /** Jumps forward, and fires once each timer that has come due. */
   advanceTime(durationMs: number): void;
+  /** Changes the time of day by `offsetMs`, as a user does. No time passes for timers. */
+  shiftTime(offsetMs: number): void;
   getTimerCount(): number;
 }
 
@@ -20,6 +22,10 @@ export function createFakeClock(startAt: number): FakeClock {
   return {
     now: () => now,
     advanceTime,
+    shiftTime(offsetMs) {
+      now += offsetMs;
+      for (const timer of timers) timer.dueAt += offsetMs;
+    },
     getTimerCount: () => timers.size,
     setTimer(callback, delayMs) {
       const timer = { dueAt: now + delayMs, callback };

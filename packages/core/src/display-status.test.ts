@@ -4,7 +4,12 @@ import { buildIntegration } from '@uptime/dev/scenarios/sample-integrations';
 import { getDisplayStatus, type StatusContext } from './display-status';
 import { HOUR_MS } from './time';
 
-const CONTEXT: StatusContext = { integrations: [], maintenanceWindows: [], relaySyncedAt: START_AT };
+const CONTEXT: StatusContext = {
+  integrations: [],
+  maintenanceWindows: [],
+  relaySyncedAt: START_AT,
+  appFailure: null,
+};
 const UP_STATE = buildMonitorState({ status: 'up', checkedAt: START_AT });
 
 it.each([

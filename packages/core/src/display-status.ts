@@ -2,6 +2,10 @@ import { type Integration, isRelayOwned } from './integration';
 import { getMaintenanceSchedules, isInMaintenance, type MaintenanceWindow } from './maintenance-window';
 import { getResultValidityMs, type Monitor, SYNC_VALIDITY_MS } from './monitor';
 import { getAbsence, isPushConfig } from './monitor-config';
+import { MINUTE_MS } from './time';
+
+// Covers the relay's clock, and screens that round `now` down to the minute.
+const MAX_CLOCK_SKEW_MS = 5 * MINUTE_MS;
 
 /** Problems first. */
 export const DISPLAY_STATUS_ORDER = [
@@ -31,11 +35,15 @@ export const DISPLAY_STATUS_LABELS: Record<DisplayStatus, string> = {
   locked: 'Locked',
 };
 
+/** What failed: a database write, or a keychain read for the relay or for a check's or a poll's credentials. */
+export type AppFailureKind = 'storage' | 'relay_keychain' | 'credentials_keychain';
+
 /** What a monitor's status depends on besides its own row. */
 export interface StatusContext {
   integrations: readonly Integration[];
   maintenanceWindows: readonly MaintenanceWindow[];
   relaySyncedAt: number | null;
+  appFailure: AppFailureKind | null;
 }
 
 function findIntegration({ config }: Monitor, { integrations }: StatusContext): Integration | undefined {
@@ -47,20 +55,34 @@ function isReportedSinceSync({ state }: Monitor, integration: Integration): bool
   return isRelayOwned(integration) && (state.checkedAt ?? 0) > (integration.syncedAt ?? 0);
 }
 
-function getExternalConfirmedAt(monitor: Monitor, context: StatusContext): number {
+function listExternalConfirmationTimes(monitor: Monitor, context: StatusContext): (number | null)[] {
   const { state, createdAt } = monitor;
   const integration = findIntegration(monitor, context);
-  if (!integration || !isReportedSinceSync(monitor, integration)) return integration?.syncedAt ?? createdAt;
+  if (!integration || !isReportedSinceSync(monitor, integration)) return [integration?.syncedAt ?? createdAt];
   // A provider that has stopped sends no webhook, so the absence of one extends only a failure.
-  return Math.max(state.checkedAt ?? 0, state.status === 'down' ? (context.relaySyncedAt ?? 0) : 0);
+  return [integration.syncedAt, state.checkedAt, state.status === 'down' ? context.relaySyncedAt : null];
 }
 
-/** Returns the time after which the stored status is stale, or Infinity before a first check. */
-export function getStatusValidUntil(monitor: Monitor, context: StatusContext): number {
-  const { config, state, createdAt } = monitor;
-  if (config.type === 'external') return getExternalConfirmedAt(monitor, context) + SYNC_VALIDITY_MS;
-  if (isPushConfig(config)) return Math.max(context.relaySyncedAt ?? 0, createdAt) + SYNC_VALIDITY_MS;
-  return state.checkedAt === null ? Infinity : state.checkedAt + getResultValidityMs(monitor.intervalSec);
+/** A time in the future was recorded before the clock was set back. Its age is unknown, so it confirms nothing. */
+function getValidityEnd(confirmationTimes: (number | null)[], validityMs: number, now: number): number {
+  const endTimes = confirmationTimes.map((confirmedAt) =>
+    confirmedAt === null || confirmedAt > now + MAX_CLOCK_SKEW_MS ? 0 : confirmedAt + validityMs,
+  );
+  return Math.max(...endTimes);
+}
+
+/** Returns the time after which the stored status is stale: Infinity before a first check, 0 when it is unconfirmed. */
+export function getStatusValidUntil(monitor: Monitor, context: StatusContext, now: number): number {
+  const { config, state, createdAt, intervalSec } = monitor;
+  if (context.appFailure === 'storage') return 0;
+  if (config.type === 'external')
+    return getValidityEnd(listExternalConfirmationTimes(monitor, context), SYNC_VALIDITY_MS, now);
+  if (isPushConfig(config)) {
+    if (context.appFailure === 'relay_keychain') return 0;
+    return getValidityEnd([context.relaySyncedAt, createdAt], SYNC_VALIDITY_MS, now);
+  }
+  if (state.checkedAt === null) return Infinity;
+  return getValidityEnd([state.checkedAt], getResultValidityMs(intervalSec), now);
 }
 
 function hasFailedSync(monitor: Monitor, context: StatusContext): boolean {
@@ -75,6 +97,6 @@ export function getDisplayStatus(monitor: Monitor, context: StatusContext, now: 
   if (getAbsence(monitor.config) !== undefined) return 'unlisted';
   if (isInMaintenance(getMaintenanceSchedules(context.maintenanceWindows, monitor), now))
     return 'maintenance';
-  if (now > getStatusValidUntil(monitor, context) || hasFailedSync(monitor, context)) return 'stale';
+  if (now > getStatusValidUntil(monitor, context, now) || hasFailedSync(monitor, context)) return 'stale';
   return monitor.state.status;
 }

@@ -85,11 +85,15 @@ function openIncident(
 
 /** Returns the resolved incident, followed by its resolved parent when it was the last unresolved child. */
 function resolveIncident(index: IncidentIndex, incident: Incident, now: number): Incident[] {
-  const resolved = { ...incident, resolvedAt: now };
+  // `startedAt` is later than `now` after the clock was set back.
+  const resolvedAt = Math.max(now, incident.startedAt);
+  const resolved = { ...incident, resolvedAt };
   const parent = index.findParent(incident);
   if (parent === undefined) return [resolved];
   const isLastChild = index.countChildren(parent.id) === 1;
-  return isLastChild ? [resolved, { ...parent, resolvedAt: now }] : [resolved];
+  return isLastChild
+    ? [resolved, { ...parent, resolvedAt: Math.max(resolvedAt, parent.startedAt) }]
+    : [resolved];
 }
 
 /** The monitor that recovers last may be silenced, while others of its group have alerted. */

@@ -19,6 +19,6 @@ export function getUnaggregatedPeriods(
   context: StatusContext,
   now: number,
 ): StatusPeriod[] {
-  const period = getUnaggregatedPeriod(monitor.state, getStatusValidUntil(monitor, context), now);
+  const period = getUnaggregatedPeriod(monitor.state, getStatusValidUntil(monitor, context, now), now);
   return period === null ? [] : excludeMaintenance(period, monitor, context.maintenanceWindows);
 }

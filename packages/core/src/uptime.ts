@@ -52,6 +52,17 @@ export function sumDurations(durations: readonly StatusDurations[]): StatusDurat
   return total;
 }
 
+export function getTotalMs({ upMs, degradedMs, downMs }: StatusDurations): number {
+  return upMs + degradedMs + downMs;
+}
+
+/** Removes the time beyond `maxTotalMs`, from the best status first, so that no outage is lost. */
+export function limitDurations(durations: StatusDurations, maxTotalMs: number): StatusDurations {
+  const downMs = Math.min(durations.downMs, maxTotalMs);
+  const degradedMs = Math.min(durations.degradedMs, maxTotalMs - downMs);
+  return { upMs: Math.min(durations.upMs, maxTotalMs - downMs - degradedMs), degradedMs, downMs };
+}
+
 /** Returns a ratio from 0 to 1, or null when no time was observed. Degraded time counts as up. */
 export function getUptimeRatio({ upMs, degradedMs, downMs }: StatusDurations): number | null {
   const totalMs = upMs + degradedMs + downMs;

@@ -30,7 +30,13 @@ export function buildTimeline(
   monitors: Monitor[],
   contextFields: Partial<StatusContext> = {},
 ): WidgetTimeline {
-  const context = { integrations: [], maintenanceWindows: [], relaySyncedAt: null, ...contextFields };
+  const context = {
+    integrations: [],
+    maintenanceWindows: [],
+    relaySyncedAt: null,
+    appFailure: null,
+    ...contextFields,
+  };
   const items = buildWidgetItems(monitors, context, START_AT);
   return buildWidgetTimeline({ items, hasMonitors: false, aggregates: [], context, now: START_AT });
 }

@@ -1,11 +1,12 @@
+import type { Alert } from '@uptime/core/alert';
+import type { AppFailureKind } from '@uptime/core/display-status';
+
 import { putSetting, type Setting, settingsTable } from '../database/tables/settings';
 import { applyChanges, deleteRow } from '../database/transaction';
 import type { Services } from '../services/services';
 import { createId } from './random-ids';
 
-/** What failed: a database write, or a keychain read for the relay or for a check's or a poll's credentials. */
-const KINDS_BY_SEVERITY = ['storage', 'relay_keychain', 'credentials_keychain'] as const;
-export type AppFailureKind = (typeof KINDS_BY_SEVERITY)[number];
+const KINDS_BY_SEVERITY: AppFailureKind[] = ['storage', 'relay_keychain', 'credentials_keychain'];
 
 const KEYCHAIN_MESSAGE = 'This phone’s keychain can’t be read. Unlock or restart the phone.';
 
@@ -16,6 +17,14 @@ export const APP_FAILURE_TEXTS: Record<AppFailureKind, { title: string; message:
   },
   relay_keychain: { title: 'Real-time alerts are not syncing', message: KEYCHAIN_MESSAGE },
   credentials_keychain: { title: 'Some monitors can’t be checked', message: KEYCHAIN_MESSAGE },
+};
+
+const ALERT_FIELDS = { data: {}, collapseId: 'app-failure', hasIncidentActions: false };
+const RECOVERY_ALERT: Alert = {
+  ...ALERT_FIELDS,
+  title: 'Monitoring works again',
+  body: 'The problem on this phone is over.',
+  urgency: 'passive',
 };
 
 // A full database still accepts a write that fits into a page it already has.
@@ -68,16 +77,8 @@ async function recordFailure(services: Services, kind: AppFailureKind, failureId
 
   const { title, message } = APP_FAILURE_TEXTS[kind];
   try {
-    if (isNotificationDue) {
-      await notifications.presentAlert({
-        title,
-        body: message,
-        data: {},
-        urgency: 'normal',
-        collapseId: `app-failure-${kind}`,
-        hasIncidentActions: false,
-      });
-    }
+    if (isNotificationDue)
+      await notifications.presentAlert({ ...ALERT_FIELDS, title, body: message, urgency: 'normal' });
     // After the notification, so that the next process notifies if this one could not.
     flagStore.addFlag(failureId);
   } catch (error) {
@@ -125,13 +126,15 @@ export function isStorageWritable(services: Services): boolean {
   return !failureIds.has('storage') || recoveringIds.has('storage');
 }
 
-/** Call it once the statuses are current again, because it stops hiding the stored ones. */
-export function clearRecoveredFailures(services: Services): void {
+/** Call it once the statuses are current again, because the stored ones stop showing as stale. */
+export async function clearRecoveredFailures(services: Services): Promise<void> {
   const { failureIds, recoveringIds, listeners } = getState(services);
+  if (recoveringIds.size === 0) return;
   for (const failureId of recoveringIds) {
-    recoveringIds.delete(failureId);
-    failureIds.delete(failureId);
-    listeners.forEach((listener) => listener());
     services.flagStore.removeFlag(failureId);
+    failureIds.delete(failureId);
   }
+  recoveringIds.clear();
+  listeners.forEach((listener) => listener());
+  if (failureIds.size === 0) await services.notifications.presentAlert(RECOVERY_ALERT);
 }

@@ -1,6 +1,8 @@
 import pLimit, { type LimitFunction } from 'p-limit';
 
+import { StorageError } from '../database/storage-error';
 import type { Services } from '../services/services';
+import { recordStorageFailure } from './app-failures';
 
 /** Returns a getter of in-memory state that exists once for each `Services` object. */
 export function defineRuntimeState<T>(createState: (services: Services) => T): (services: Services) => T {
@@ -36,12 +38,15 @@ export function runCoalesced(services: Services, key: string, task: () => Promis
   return run;
 }
 
+async function reportStepError(services: Services, error: unknown): Promise<void> {
+  if (error instanceof StorageError) await recordStorageFailure(services);
+  else services.crashReporter.reportError(error);
+}
+
 /** Awaits independent steps. A failed step is reported and does not affect the others or the caller. */
 export async function awaitIndependently(
   services: Services,
   steps: readonly Promise<unknown>[],
 ): Promise<void> {
-  await Promise.all(
-    steps.map((step) => step.catch((error: unknown) => services.crashReporter.reportError(error))),
-  );
+  await Promise.all(steps.map((step) => step.catch((error: unknown) => reportStepError(services, error))));
 }

@@ -4,6 +4,7 @@ import { useMemo } from 'react';
 import { RELAY_SYNCED_AT_SETTING } from '../actions/monitors/status-context';
 import { queryIntegrations } from '../database/tables/integrations';
 import { queryMaintenanceWindows } from '../database/tables/maintenance-windows';
+import { useAppFailure } from './use-app-failure';
 import { useLiveQuery } from './use-live-query';
 import { useSetting } from './use-setting';
 
@@ -12,9 +13,10 @@ export function useStatusContext(): StatusContext | undefined {
   const integrations = useLiveQuery(queryIntegrations);
   const maintenanceWindows = useLiveQuery(queryMaintenanceWindows);
   const relaySyncedAt = useSetting(RELAY_SYNCED_AT_SETTING);
+  const appFailure = useAppFailure();
   return useMemo(() => {
     if (integrations === undefined || maintenanceWindows === undefined || relaySyncedAt === undefined)
       return undefined;
-    return { integrations, maintenanceWindows, relaySyncedAt };
-  }, [integrations, maintenanceWindows, relaySyncedAt]);
+    return { integrations, maintenanceWindows, relaySyncedAt, appFailure };
+  }, [integrations, maintenanceWindows, relaySyncedAt, appFailure]);
 }

@@ -7,8 +7,10 @@ import { buildUnknownReport, type CheckReport } from '@uptime/core/check-result'
 import type { Monitor } from '@uptime/core/monitor';
 import type { CheckConfig, HttpSecrets } from '@uptime/core/monitor-config';
 
+import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
-import { readHttpSecrets } from '../secrets/http-secrets';
+import { recordKeychainFailure } from '../app-failures';
+import { readCheckTarget } from '../secrets/http-secrets';
 import type { Connectivity } from './connectivity';
 import { getNetworkReport } from './network-report';
 
@@ -17,6 +19,12 @@ const NO_INTERNET_REPORT = buildUnknownReport(
   'No internet',
   'This network had no internet access',
 );
+const KEYCHAIN_REPORT = buildUnknownReport(
+  'keychain_unreadable',
+  'Keychain error',
+  'This phone’s keychain could not be read',
+);
+const APP_ERROR_REPORT = buildUnknownReport(null, 'App error', 'An error in the app stopped this check');
 
 export interface CheckedMonitor extends Monitor {
   config: CheckConfig;
@@ -62,7 +70,11 @@ async function isReportReliable(
   return network.wifi !== null || mayResolveIncident ? connectivity.wasOnline() : true;
 }
 
-export async function checkMonitor(
+function buildCancelledReport(config: CheckConfig): CheckReport {
+  return buildNetworkErrorReport('cancelled', getCheckHost(config), DEFAULT_CHECK_TIMEOUT_MS);
+}
+
+async function checkFromAllowedNetwork(
   services: Services,
   monitor: CheckedMonitor,
   run: CheckRun,
@@ -71,10 +83,10 @@ export async function checkMonitor(
   const networkReport = getNetworkReport(allowedNetworks, await services.networkInfo.getNetworkState());
   if (networkReport !== null) return networkReport;
 
-  const needsSecrets = config.type === 'http' && config.hasSecrets;
-  const httpSecrets = needsSecrets ? await readHttpSecrets(services, monitor.id) : null;
+  const target = await readCheckTarget(services, monitor);
+  if (target === null) return buildCancelledReport(config);
 
-  const report = await checkTarget(services, config, httpSecrets, run.signal);
+  const report = await checkTarget(services, target.config, target.httpSecrets, run.signal);
   if (report.outcome === 'unknown') return report;
 
   // The phone may have left the network while the check was running.
@@ -83,7 +95,24 @@ export async function checkMonitor(
   if (laterNetworkReport !== null) return laterNetworkReport;
   const isReliable = await isReportReliable(monitor, report, network, run.connectivity);
   // The OS may have suspended the app for hours since the target answered.
-  if (run.signal.aborted)
-    return buildNetworkErrorReport('cancelled', getCheckHost(config), DEFAULT_CHECK_TIMEOUT_MS);
+  if (run.signal.aborted) return buildCancelledReport(config);
   return isReliable ? report : NO_INTERNET_REPORT;
+}
+
+/** Never rejects. A failure of the app gives an unknown report, so that the previous status does not remain. */
+export async function checkMonitor(
+  services: Services,
+  monitor: CheckedMonitor,
+  run: CheckRun,
+): Promise<CheckReport> {
+  try {
+    return await checkFromAllowedNetwork(services, monitor, run);
+  } catch (error) {
+    if (error instanceof KeychainError) {
+      await recordKeychainFailure(services, 'credentials_keychain', error.key);
+      return KEYCHAIN_REPORT;
+    }
+    services.crashReporter.reportError(error);
+    return APP_ERROR_REPORT;
+  }
 }

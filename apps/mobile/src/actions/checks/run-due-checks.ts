@@ -5,6 +5,7 @@ import { isCheckConfig } from '@uptime/core/monitor-config';
 import { queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
 import { queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
 import type { Services } from '../../services/services';
+import { isStorageWritable } from '../app-failures';
 import type { CheckedMonitor } from './check-monitor';
 import { runChecks } from './run-checks';
 
@@ -15,7 +16,10 @@ function isCheckedMonitor(monitor: Monitor): monitor is CheckedMonitor {
   return isMonitorActive(monitor) && isCheckConfig(monitor.config);
 }
 
-async function fetchScheduledMonitors({ database, clock }: Services): Promise<CheckedMonitor[]> {
+async function fetchScheduledMonitors(services: Services): Promise<CheckedMonitor[]> {
+  const { database, clock } = services;
+  // A monitor whose result cannot be stored stays due, and would be checked every few seconds.
+  if (!isStorageWritable(services)) return [];
   const windows = await queryMaintenanceWindows(database).fetch();
   return (await queryMonitors(database).fetch())
     .filter(isCheckedMonitor)
@@ -27,6 +31,10 @@ export async function runDueChecks(services: Services, signal?: AbortSignal): Pr
   const now = services.clock.now();
   const dueMonitors = monitors.filter((monitor) => getNextCheckAt(monitor, now) <= now + DUE_TOLERANCE_MS);
   if (dueMonitors.length > 0) await runChecks(services, dueMonitors, signal);
+}
+
+export async function runAllChecks(services: Services, signal?: AbortSignal): Promise<void> {
+  await runChecks(services, await fetchScheduledMonitors(services), signal);
 }
 
 /** Checks the monitors whose status is unknown, which a change of network can settle. */

@@ -25,9 +25,9 @@ function isUp({ state }: Monitor): boolean {
 }
 
 /** An `unknown` result, as on another network, does not confirm that the monitor is still down. */
-function getFailureValidUntil(monitor: Monitor, context: StatusContext): number {
+function getFailureValidUntil(monitor: Monitor, context: StatusContext, now: number): number {
   const { status, lastKnownAt } = monitor.state;
-  if (status !== 'unknown') return getStatusValidUntil(monitor, context);
+  if (status !== 'unknown') return getStatusValidUntil(monitor, context, now);
   return (lastKnownAt ?? 0) + getResultValidityMs(monitor.intervalSec);
 }
 
@@ -55,7 +55,10 @@ export async function loadActivitySource(
   const failingIds = new Set(unresolvedIncidents.map(({ monitorId }) => monitorId));
   const failingMonitors = monitors.filter(({ id }) => failingIds.has(id));
   const context = await loadStatusContext(services);
-  const validUntil = Math.max(0, ...failingMonitors.map((monitor) => getFailureValidUntil(monitor, context)));
+  const validUntil = Math.max(
+    0,
+    ...failingMonitors.map((monitor) => getFailureValidUntil(monitor, context, now)),
+  );
   return {
     incidents,
     upMonitorIds: new Set(monitors.filter(isUp).map(({ id }) => id)),

@@ -95,7 +95,7 @@ export async function commitMonitorUpdates(
     return [
       ...updates.map(({ monitor }) => putRow(monitorsTable, monitor)),
       ...changedIncidents.map((incident) => putRow(incidentsTable, convertToLocalIncident(incident))),
-      ...(await buildHistoryChanges(database, additions)),
+      ...(await buildHistoryChanges(database, additions, services.clock.now())),
       ...otherChanges,
     ];
   });

@@ -4,13 +4,16 @@ import { queryIntegrations } from '../../database/tables/integrations';
 import { queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
 import { querySetting, type Setting } from '../../database/tables/settings';
 import type { Services } from '../../services/services';
+import { getAppFailure } from '../app-failures';
 
 export const RELAY_SYNCED_AT_SETTING: Setting<number | null> = { key: 'relaySyncedAt', defaultValue: null };
 
-export async function loadStatusContext({ database }: Services): Promise<StatusContext> {
+export async function loadStatusContext(services: Services): Promise<StatusContext> {
+  const { database } = services;
   return {
     integrations: await queryIntegrations(database).fetch(),
     maintenanceWindows: await queryMaintenanceWindows(database).fetch(),
     relaySyncedAt: await querySetting(database, RELAY_SYNCED_AT_SETTING).fetch(),
+    appFailure: getAppFailure(services),
   };
 }

@@ -4,11 +4,12 @@ import { isMonitorActive, type Monitor } from '@uptime/core/monitor';
 import { isCheckConfig, isSameConfig } from '@uptime/core/monitor-config';
 import { UserFacingError } from '@uptime/core/user-error';
 
+import { queryGroups } from '../../database/tables/groups';
 import { queryMonitorsById } from '../../database/tables/monitors';
 import type { Services } from '../../services/services';
 import { publishChanges } from '../cycle/publish-changes';
 import { buildAggregationUpdate } from './aggregate-uptime';
-import { commitMonitorUpdates, type MonitorUpdate } from './commit-monitor-updates';
+import { commitMonitorUpdates, type MonitorUpdate, type UpdateBatch } from './commit-monitor-updates';
 import { buildResetUpdate } from './reset-monitor-state';
 import { loadStatusContext } from './status-context';
 
@@ -18,7 +19,7 @@ function isStatusInvalidated(previous: Monitor, next: Monitor): boolean {
   return isCheckConfig(next.config) && !isSameConfig(previous.config, next.config);
 }
 
-function buildEditUpdate(
+export function buildEditUpdate(
   monitor: Monitor,
   fields: Partial<Monitor>,
   context: StatusContext,
@@ -29,17 +30,23 @@ function buildEditUpdate(
     : buildAggregationUpdate(monitor, fields, context, now);
 }
 
+async function buildEditBatch(
+  services: Services,
+  monitorIds: readonly string[],
+  getFields: (monitor: Monitor) => Partial<Monitor>,
+): Promise<UpdateBatch> {
+  const monitors = await queryMonitorsById(services.database, monitorIds).fetch();
+  const context = await loadStatusContext(services);
+  const now = services.clock.now();
+  return { updates: monitors.map((monitor) => buildEditUpdate(monitor, getFields(monitor), context, now)) };
+}
+
 export async function updateMonitors(
   services: Services,
   monitorIds: readonly string[],
   getFields: (monitor: Monitor) => Partial<Monitor>,
 ): Promise<void> {
-  await commitMonitorUpdates(services, async () => {
-    const monitors = await queryMonitorsById(services.database, monitorIds).fetch();
-    const context = await loadStatusContext(services);
-    const now = services.clock.now();
-    return { updates: monitors.map((monitor) => buildEditUpdate(monitor, getFields(monitor), context, now)) };
-  });
+  await commitMonitorUpdates(services, () => buildEditBatch(services, monitorIds, getFields));
   await publishChanges(services);
 }
 
@@ -53,14 +60,20 @@ export function setMonitorsPaused(
   );
 }
 
-export function moveMonitors(
+export async function moveMonitors(
   services: Services,
   monitorIds: readonly string[],
   groupId: string | null,
 ): Promise<void> {
-  return updateMonitors(services, monitorIds, ({ config }) =>
-    config.type === 'external' ? {} : { groupId },
-  );
+  await commitMonitorUpdates(services, async () => {
+    const groups = await queryGroups(services.database).fetch();
+    if (groupId !== null && !groups.some(({ id }) => id === groupId))
+      throw new UserFacingError('This group has been deleted.');
+    return buildEditBatch(services, monitorIds, ({ config }) =>
+      config.type === 'external' ? {} : { groupId },
+    );
+  });
+  await publishChanges(services);
 }
 
 export async function allowCurrentNetwork(services: Services, monitorIds: readonly string[]): Promise<void> {

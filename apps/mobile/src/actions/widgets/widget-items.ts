@@ -21,7 +21,7 @@ export interface WidgetItem {
 function getStaleAt(monitor: Monitor, status: DisplayStatus, context: StatusContext, now: number): number {
   if (['paused', 'unlisted', 'locked', 'stale'].includes(status)) return Infinity;
   const schedules = getMaintenanceSchedules(context.maintenanceWindows, monitor);
-  return getMaintenanceEndAt(schedules, now) ?? getStatusValidUntil(monitor, context);
+  return getMaintenanceEndAt(schedules, now) ?? getStatusValidUntil(monitor, context, now);
 }
 
 /** Returns down monitors first, then degraded ones, and otherwise keeps the order of `monitors`. */

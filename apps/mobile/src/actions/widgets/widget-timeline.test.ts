@@ -119,7 +119,7 @@ describe('for any intervals and ages', () => {
         buildCheckedMonitor(`Node ${index}`, { checkedAt: START_AT - ageMs }, { intervalSec }),
       ),
     );
-  const context = { integrations: [], maintenanceWindows: [], relaySyncedAt: null };
+  const context = { integrations: [], maintenanceWindows: [], relaySyncedAt: null, appFailure: null };
 
   it('never shows as up a monitor that the app shows as stale', () => {
     fc.assert(

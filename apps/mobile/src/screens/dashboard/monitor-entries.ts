@@ -27,7 +27,7 @@ export function buildMonitorEntries(
     groups.filter((group) => isMutedAt(group, now)).map(({ id }) => id),
   );
   return monitors.map((monitor) => {
-    const validUntil = getStatusValidUntil(monitor, context);
+    const validUntil = getStatusValidUntil(monitor, context, now);
     return {
       monitor,
       status: getDisplayStatus(monitor, context, now),

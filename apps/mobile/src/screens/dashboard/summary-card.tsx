@@ -40,7 +40,9 @@ export function SummaryCard({ data, counts }: { data: DashboardData; counts: Sta
     .flatMap(({ monitor }) => getUnaggregatedPeriods(monitor, context, now))
     .flatMap((period) => splitPeriod(period, DAY_MS));
   const stripStartAt = getStripStartAt(STRIP_LAYOUT, now);
-  const buckets = [...dailyTotals, ...unaggregatedBuckets].filter(({ startAt }) => startAt >= stripStartAt);
+  const buckets = [...dailyTotals, ...unaggregatedBuckets].filter(
+    ({ startAt }) => startAt >= stripStartAt && startAt <= now,
+  );
 
   function getSubtitle(currentTime: number): string {
     if (status === 'unlisted') return formatStatusCounts(counts);

@@ -40,7 +40,9 @@ export function UptimeCard({ detail: { monitor, context, now }, aggregates }: Up
 
   function getRangeRatio(hourCount: number): number | null {
     const rangeStartAt = getStripStartAt({ barCount: hourCount, barMs: HOUR_MS }, now);
-    return getUptimeRatio(sumDurations(buckets.filter(({ startAt }) => startAt >= rangeStartAt)));
+    return getUptimeRatio(
+      sumDurations(buckets.filter(({ startAt }) => startAt >= rangeStartAt && startAt <= now)),
+    );
   }
 
   return (

@@ -1,0 +1,14 @@
+import type { AppFailureKind } from '@uptime/core/display-status';
+import { useCallback, useSyncExternalStore } from 'react';
+
+import { getAppFailure, subscribeToAppFailure } from '../actions/app-failures';
+import { useServices } from '../services/services-context';
+
+export function useAppFailure(): AppFailureKind | null {
+  const services = useServices();
+  const subscribe = useCallback(
+    (listener: () => void) => subscribeToAppFailure(services, listener),
+    [services],
+  );
+  return useSyncExternalStore(subscribe, () => getAppFailure(services));
+}
