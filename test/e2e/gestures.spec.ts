@@ -20,6 +20,16 @@ test('dragging a sheet down closes it', async ({ page, app }) => {
   await expect(app.getByRole('dialog')).toBeHidden();
 });
 
+test('dragging a sheet with typed text down asks first', async ({ page, app }) => {
+  await page.goto('/groups?scenario=empty');
+  await app.getByRole('button', { name: 'Add group' }).click();
+  await app.getByLabel('Group name').fill('Staging');
+
+  await dragBy(app.getByRole('heading', { name: 'New group' }), { x: 0, y: 120 });
+
+  await expect(app.getByRole('heading', { name: 'Discard changes?' })).toBeVisible();
+});
+
 test('swiping an open incident to the left acknowledges it', async ({ page, app }) => {
   await page.goto('/incidents?scenario=outage');
 

@@ -15,3 +15,13 @@ captureScreenState('groups-name-taken', {
     await app.getByRole('button', { name: 'Create group' }).click();
   },
 });
+
+captureScreenState('groups-discard', {
+  ...GROUPS,
+  expectedText: 'Discard changes?',
+  async prepare(app) {
+    await app.getByRole('button', { name: 'Add group' }).click();
+    await app.getByLabel('Group name').fill('Staging');
+    await app.getByRole('button', { name: 'Close sheet' }).click();
+  },
+});

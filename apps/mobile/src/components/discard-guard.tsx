@@ -3,6 +3,7 @@ import { type NavigationAction, usePreventRemove } from 'expo-router/react-navig
 import { type ReactNode, type RefObject, useState } from 'react';
 
 import { ConfirmSheet } from './confirm-sheet';
+import { DISCARD_QUESTION } from './sheet';
 
 interface DiscardGuardProps {
   hasChanges: boolean;
@@ -22,10 +23,7 @@ export function DiscardGuard({ hasChanges, isSavedRef }: DiscardGuardProps): Rea
 
   return (
     <ConfirmSheet
-      title="Discard changes?"
-      message="What you entered has not been saved."
-      confirmLabel="Discard"
-      cancelLabel="Keep editing"
+      {...DISCARD_QUESTION}
       isDestructive
       isVisible={blockedAction !== null}
       onClose={() => setBlockedAction(null)}

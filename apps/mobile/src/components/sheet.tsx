@@ -1,6 +1,7 @@
 import { useIsFocused } from 'expo-router';
+import { usePreventRemove } from 'expo-router/react-navigation';
 import X from 'lucide-react-native/icons/x';
-import { type ReactNode, useEffect } from 'react';
+import { type ReactNode, useEffect, useState } from 'react';
 import { Keyboard, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import { useKeyboardState } from 'react-native-keyboard-controller';
@@ -13,9 +14,10 @@ import { useToast } from '../hooks/use-toast';
 import { SCREEN_PADDING } from '../theme/metrics';
 import { useColors } from '../theme/use-colors';
 import { AppText } from './app-text';
+import { Button } from './button';
 import { DoubleTapGuard } from './double-tap-guard';
 import { IconButton } from './icon-button';
-import { useSheetRegistration } from './sheet-host';
+import { SetEditedFieldCountContext, useSheetRegistration } from './sheet-host';
 
 export interface SheetProps {
   title: string;
@@ -28,6 +30,13 @@ interface SheetContentProps extends SheetProps {
   footer?: ReactNode;
   children: ReactNode;
 }
+
+export const DISCARD_QUESTION = {
+  title: 'Discard changes?',
+  message: 'What you entered has not been saved.',
+  confirmLabel: 'Discard',
+  cancelLabel: 'Keep editing',
+};
 
 /** Mounted only while the sheet is open or closing. */
 function SheetPanel({ title, isVisible, onClose, footer, children }: SheetContentProps): ReactNode {
@@ -75,8 +84,7 @@ function SheetPanel({ title, isVisible, onClose, footer, children }: SheetConten
   );
 }
 
-/** `children` render in a portal, outside the form and route contexts of the caller. */
-export function Sheet(props: SheetContentProps): ReactNode {
+function SheetModal(props: SheetContentProps): ReactNode {
   // The sheet of a tab renders above the whole stack, where it would cover a screen that a notification opens.
   const isVisible = useIsFocused() && props.isVisible;
   const showToast = useToast();
@@ -105,6 +113,44 @@ export function Sheet(props: SheetContentProps): ReactNode {
   );
 }
 
+/** On iOS, a swipe leaves the screen while its sheet is open. */
+function NavigationBlocker({ onBlocked }: { onBlocked: () => void }): ReactNode {
+  usePreventRemove(true, onBlocked);
+  return null;
+}
+
+/**
+ * `children` render in a portal, outside the form and route contexts of the caller. When a `TextField` among them
+ * holds typed text, the close button, the backdrop, a drag and going back ask before `onClose` is called.
+ */
+export function Sheet({ children, ...props }: SheetContentProps): ReactNode {
+  const [editedFieldCount, setEditedFieldCount] = useState(0);
+  const [isCloseRequested, setIsCloseRequested] = useState(false);
+  const hasTypedText = props.isVisible && editedFieldCount > 0;
+  // The caller can close the sheet while the question is open, such as when a save finishes.
+  if (isCloseRequested && !hasTypedText) setIsCloseRequested(false);
+  const requestClose = (): void => setIsCloseRequested(true);
+  const keepEditing = (): void => setIsCloseRequested(false);
+
+  return (
+    <>
+      <SheetModal {...props} onClose={hasTypedText ? requestClose : props.onClose}>
+        <SetEditedFieldCountContext value={setEditedFieldCount}>{children}</SetEditedFieldCountContext>
+      </SheetModal>
+      {hasTypedText && <NavigationBlocker onBlocked={requestClose} />}
+      {hasTypedText && (
+        <SheetModal title={DISCARD_QUESTION.title} isVisible={isCloseRequested} onClose={keepEditing}>
+          <AppText color="onSurfaceVariant" style={styles.message}>
+            {DISCARD_QUESTION.message}
+          </AppText>
+          <Button label={DISCARD_QUESTION.confirmLabel} variant="destructive" onPress={props.onClose} />
+          <Button label={DISCARD_QUESTION.cancelLabel} variant="secondary" onPress={keepEditing} />
+        </SheetModal>
+      )}
+    </>
+  );
+}
+
 const styles = StyleSheet.create({
   wrapper: { justifyContent: 'flex-end', marginTop: 0, marginBottom: 0 },
   container: { width: '100%', maxWidth: 600, alignSelf: 'center' },
@@ -124,5 +170,6 @@ const styles = StyleSheet.create({
   },
   title: { flex: 1 },
   content: { gap: 12, padding: SCREEN_PADDING, paddingTop: 8 },
+  message: { paddingHorizontal: 4, paddingBottom: 8 },
   footer: { paddingHorizontal: SCREEN_PADDING, paddingVertical: 8 },
 });

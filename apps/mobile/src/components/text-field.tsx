@@ -7,8 +7,16 @@ import { MAX_FONT_SCALE, MONO_TEXT_STYLE, TEXT_VARIANTS } from '../theme/typogra
 import { useColors } from '../theme/use-colors';
 import { AppText } from './app-text';
 import { RowFrame } from './card';
+import { useTypedTextRegistration } from './sheet-host';
 
-const VERBATIM_PROPS: TextInputProps = { autoCapitalize: 'none', autoCorrect: false, spellCheck: false };
+/** The keyboard enters exactly what is typed or pasted. */
+export const VERBATIM_PROPS: TextInputProps = {
+  autoCapitalize: 'none',
+  autoCorrect: false,
+  spellCheck: false,
+  // React Native has no prop for iOS's smart quotes and dashes. modules/verbatim-input makes them follow this one.
+  smartInsertDelete: false,
+};
 
 const KIND_PROPS = {
   text: {},
@@ -27,6 +35,7 @@ const NEXT_FIELD_PROPS: TextInputProps = {
 
 export interface TextFieldProps extends TextInputProps {
   label: string;
+  value: string;
   kind?: keyof typeof KIND_PROPS;
   hint?: string;
   error?: string;
@@ -54,6 +63,7 @@ export function TextField({
 }: TextFieldProps): ReactNode {
   const colors = useColors();
   const [isFocused, setIsFocused] = useState(false);
+  useTypedTextRegistration(inputProps.value);
   const message = error ?? hint;
   return (
     <RowFrame style={styles.row}>
