@@ -14,3 +14,32 @@ export function formatNameList(names: readonly string[], maxNameCount = 3): stri
   const listedNames = names.slice(0, maxNameCount).join(', ');
   return names.length > maxNameCount ? `${listedNames} and ${names.length - maxNameCount} more` : listedNames;
 }
+
+/** Returns the characters that were typed where iOS Smart Punctuation substituted typographic ones. */
+export function revertSmartPunctuation(text: string): string {
+  return text
+    .replace(/[‘’‚]/g, "'")
+    .replace(/[“”„]|«\u00a0?|\u00a0?»/g, '"')
+    .replace(/—/g, '--')
+    .replace(/…/g, '...');
+}
+
+/** Ignores letter case and the style of punctuation, because a name field curls quotes and a search field does not. */
+export function matchesSearch(text: string, query: string): boolean {
+  const searchedText = revertSmartPunctuation(query).trim().toLowerCase();
+  return searchedText === '' || revertSmartPunctuation(text).toLowerCase().includes(searchedText);
+}
+
+/** Ignores letter case and accents. On Hermes, `normalize` calls into the OS, so ASCII text skips it. */
+function getSortKey(name: string): string {
+  const decomposedName = /^[ -~]*$/.test(name) ? name : name.normalize('NFD');
+  return decomposedName.replace(/[\u0300-\u036f]/g, '').toLowerCase();
+}
+
+/** Returns a sorted copy. It computes one key per item, where `localeCompare` builds a collator per comparison. */
+export function sortByName<T extends { name: string }>(items: readonly T[]): T[] {
+  return items
+    .map((item) => ({ item, key: getSortKey(item.name) }))
+    .sort((first, second) => Number(first.key > second.key) - Number(first.key < second.key))
+    .map(({ item }) => item);
+}

@@ -6,6 +6,7 @@ import { MIN_TOUCH_SIZE } from '../theme/metrics';
 import { MAX_FONT_SCALE, TEXT_VARIANTS } from '../theme/typography';
 import { useColors } from '../theme/use-colors';
 import { Icon } from './icon';
+import { VERBATIM_PROPS } from './text-field';
 
 export function SearchField({ label, ...inputProps }: TextInputProps & { label: string }): ReactNode {
   const colors = useColors();
@@ -16,11 +17,10 @@ export function SearchField({ label, ...inputProps }: TextInputProps & { label: 
         aria-label={label}
         placeholder={label}
         placeholderTextColor={colors.onSurfaceVariant}
-        autoCapitalize="none"
-        autoCorrect={false}
         clearButtonMode="while-editing"
         enterKeyHint="search"
         maxFontSizeMultiplier={MAX_FONT_SCALE}
+        {...VERBATIM_PROPS}
         {...inputProps}
         style={[styles.input, { color: colors.onSurface }]}
       />

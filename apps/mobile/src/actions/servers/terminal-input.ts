@@ -1,3 +1,5 @@
+import { revertSmartPunctuation } from '@uptime/core/text';
+
 export const ESCAPE = '\x1b';
 export const DELETE = '\x7f';
 
@@ -7,11 +9,6 @@ interface TextEdit {
   insertedText: string;
   /** The unchanged text after the edit. */
   suffix: string;
-}
-
-/** iOS replaces quotes, `--` and `...` while typing, and React Native has no prop that turns it off. */
-function revertSmartPunctuation(text: string): string {
-  return text.replace(/[‘’]/g, "'").replace(/[“”„]/g, '"').replace(/—/g, '--').replace(/…/g, '...');
 }
 
 function getCommonPrefixLength(first: string[], second: string[]): number {
@@ -37,6 +34,7 @@ function findTextEdit(previousText: string, nextText: string): TextEdit {
  * moves only the field's caret, so the text after the edit has been sent already and can hold whole commands.
  */
 export function encodeTextChange(previousText: string, nextText: string): string {
+  // A third-party keyboard can ignore the field's request for verbatim input.
   const { deletedCount, insertedText, suffix } = findTextEdit(
     revertSmartPunctuation(previousText),
     revertSmartPunctuation(nextText),

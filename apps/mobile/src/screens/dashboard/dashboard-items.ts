@@ -1,6 +1,7 @@
 import { DISPLAY_STATUS_ORDER, type DisplayStatus } from '@uptime/core/display-status';
 import type { Group } from '@uptime/core/group';
 import { countStatuses, type StatusCounts } from '@uptime/core/monitor-summary';
+import { matchesSearch } from '@uptime/core/text';
 
 import { getMonitorTarget } from '../../components/monitors/monitor-target';
 import type { MonitorEntry } from './monitor-entries';
@@ -32,15 +33,12 @@ export function isFilterActive({ searchText, status, groupId }: DashboardFilter)
 }
 
 /** Each word must occur in the name, address, type or group name, in any letter case. */
-function matchesSearch({ monitor }: MonitorEntry, group: Group | null, searchText: string): boolean {
+function matchesEveryWord({ monitor }: MonitorEntry, group: Group | null, searchText: string): boolean {
   if (searchText === '') return true;
   const { name, config } = monitor;
   const address = config.type === 'http' ? config.url : getMonitorTarget(monitor);
-  const searchedText = [name, address, config.type, group?.name].join(' ').toLowerCase();
-  return searchText
-    .toLowerCase()
-    .split(/\s+/)
-    .every((word) => searchedText.includes(word));
+  const searchedText = [name, address, config.type, group?.name].join(' ');
+  return searchText.split(/\s+/).every((word) => matchesSearch(searchedText, word));
 }
 
 function buildSection(
@@ -55,7 +53,7 @@ function buildSection(
     isCollapsed: group !== null && group.isCollapsed && !isFilterActive(filter),
     entries: entries
       .filter(({ status }) => filter.status === null || status === filter.status)
-      .filter((entry) => matchesSearch(entry, group, filter.searchText))
+      .filter((entry) => matchesEveryWord(entry, group, filter.searchText))
       .sort(
         (first, second) =>
           DISPLAY_STATUS_ORDER.indexOf(first.status) - DISPLAY_STATUS_ORDER.indexOf(second.status),

@@ -1,4 +1,4 @@
-import { formatCount } from '@uptime/core/text';
+import { formatCount, matchesSearch } from '@uptime/core/text';
 import { type ReactNode, useState } from 'react';
 import { useController } from 'react-hook-form';
 
@@ -28,7 +28,7 @@ interface ChecklistProps {
 
 function Checklist({ title, query, items, selectedIds, onChange }: ChecklistProps): ReactNode {
   if (items.length === 0) return null;
-  const matches = items.filter(({ name }) => name.toLowerCase().includes(query.trim().toLowerCase()));
+  const matches = items.filter(({ name }) => matchesSearch(name, query));
   const hiddenCount = matches.length - MAX_LISTED_COUNT;
   return (
     <Section

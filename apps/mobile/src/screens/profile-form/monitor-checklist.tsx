@@ -1,4 +1,5 @@
 import type { Monitor } from '@uptime/core/monitor';
+import { matchesSearch } from '@uptime/core/text';
 import { type ReactElement, type ReactNode, useState } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 
@@ -55,7 +56,7 @@ export function MonitorChecklist({ monitors, selectedIds, onChange }: MonitorChe
       <RowCard>
         <View style={{ height }}>
           <VirtualList
-            data={monitors.filter(({ name }) => name.toLowerCase().includes(query.trim().toLowerCase()))}
+            data={monitors.filter(({ name }) => matchesSearch(name, query))}
             keyExtractor={({ id }) => id}
             renderItem={({ item }) => renderRow(item)}
             ListEmptyComponent={<ListRow title="No monitor matches" titleColor="onSurfaceVariant" />}

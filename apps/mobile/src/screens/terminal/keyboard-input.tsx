@@ -2,6 +2,7 @@ import { type ReactNode, type RefObject, useRef } from 'react';
 import { StyleSheet, TextInput } from 'react-native';
 
 import { DELETE, encodeTextChange } from '../../actions/servers/terminal-input';
+import { VERBATIM_PROPS } from '../../components/text-field';
 
 interface KeyboardInputProps {
   inputRef: RefObject<TextInput | null>;
@@ -32,11 +33,8 @@ export function KeyboardInput({ inputRef, onInput }: KeyboardInputProps): ReactN
       aria-label="Type in the terminal"
       autoFocus
       multiline
-      autoCapitalize="none"
+      {...VERBATIM_PROPS}
       autoComplete="off"
-      autoCorrect={false}
-      spellCheck={false}
-      smartInsertDelete={false}
       // Android keyboards neither correct nor learn a password field's text, which can be a sudo password here.
       keyboardType="visible-password"
       keyboardAppearance="dark"

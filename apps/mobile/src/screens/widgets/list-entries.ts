@@ -1,4 +1,5 @@
 import type { Monitor } from '@uptime/core/monitor';
+import { matchesSearch } from '@uptime/core/text';
 
 export interface MonitorEntry {
   kind: 'monitor';
@@ -34,10 +35,7 @@ export function buildListEntries(
   ];
   if (selectedMonitors.length === monitors.length) return selectedEntries;
   const selectedIds = new Set(selectedMonitors.map(({ id }) => id));
-  const query = searchText.trim().toLowerCase();
-  const matches = monitors.filter(
-    ({ id, name }) => !selectedIds.has(id) && name.toLowerCase().includes(query),
-  );
+  const matches = monitors.filter(({ id, name }) => !selectedIds.has(id) && matchesSearch(name, searchText));
   return [
     ...selectedEntries,
     { kind: 'otherHeader', key: 'otherHeader', count: matches.length },
