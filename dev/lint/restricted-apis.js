@@ -1,5 +1,8 @@
 // Hermes lacks these APIs. Tests run on Node and Chromium, which have them, so only a lint rule catches a use.
 const message = 'Hermes does not implement this API.';
+// On Hermes, each call of a locale method builds a collator or a formatter in the OS.
+const collationMessage = 'Each comparison calls into the OS on Hermes. Use sortByName.';
+const formatterMessage = 'Each call builds a formatter on Hermes. Use date-fns, or reuse an Intl formatter.';
 
 const staticMembers = [
   'AbortSignal.abort',
@@ -31,6 +34,12 @@ module.exports = {
       return { object, property, message };
     }),
     ...['toSorted', 'throwIfAborted'].map((property) => ({ property, message })),
+    { property: 'localeCompare', message: collationMessage },
+    { object: 'Intl', property: 'Collator', message: collationMessage },
+    ...['toLocaleDateString', 'toLocaleTimeString'].map((property) => ({
+      property,
+      message: formatterMessage,
+    })),
     { object: 'router', property: 'push', message: 'A double tap pushes twice. Use router.navigate.' },
   ],
   'no-restricted-syntax': [
@@ -40,6 +49,10 @@ module.exports = {
         'MemberExpression[property.name=/^(map|filter|find|some|every|reduce|forEach|flatMap|take|drop|toArray)$/]' +
         ' > CallExpression.object[arguments.length=0][callee.property.name=/^(keys|values|entries)$/]',
       message: 'Hermes does not implement iterator helpers. Spread the iterator into an array first.',
+    },
+    {
+      selector: 'CallExpression[callee.property.name="toLocaleString"][arguments.length=2]',
+      message: formatterMessage,
     },
   ],
 };

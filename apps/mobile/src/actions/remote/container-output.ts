@@ -1,3 +1,4 @@
+import { sortByName } from '@uptime/core/text';
 import { UserFacingError } from '@uptime/core/user-error';
 import { z } from 'zod';
 
@@ -91,9 +92,7 @@ export function parseContainerList(runtime: ContainerRuntime, output: string): C
   } catch (cause) {
     throw new UserFacingError('The server’s container list could not be read.', { cause });
   }
-  return rows
-    .map((row) => convertRow(runtime, row))
-    .sort((left, right) => left.name.localeCompare(right.name));
+  return sortByName(rows.map((row) => convertRow(runtime, row)));
 }
 
 function parseLogLine(line: string): ContainerLogLine {

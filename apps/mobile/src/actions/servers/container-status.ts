@@ -1,4 +1,5 @@
 import { DISPLAY_STATUS_ORDER, type DisplayStatus } from '@uptime/core/display-status';
+import { sortByName } from '@uptime/core/text';
 
 import type { Container } from '../remote/container';
 
@@ -43,9 +44,7 @@ export function canStopContainer({ state }: Container): boolean {
 export function sortContainers(containers: readonly Container[]): Container[] {
   const getRank = (container: Container): number =>
     DISPLAY_STATUS_ORDER.indexOf(getContainerStatus(container));
-  return [...containers].sort(
-    (first, second) => getRank(first) - getRank(second) || first.name.localeCompare(second.name),
-  );
+  return sortByName(containers).sort((first, second) => getRank(first) - getRank(second));
 }
 
 /** The project with the worst container comes first. */

@@ -1,6 +1,7 @@
 import type { Group } from '@uptime/core/group';
 import { getMemberIncidents, type PhoneIncident } from '@uptime/core/incident';
 import { CORRELATION_WINDOW_MS } from '@uptime/core/incident-transitions';
+import { sortByName } from '@uptime/core/text';
 
 /** One outage as the user sees it. Its inherited fields are those of the earliest root. */
 export interface DisplayedIncident extends PhoneIncident {
@@ -21,8 +22,8 @@ function isSameOutage(earlier: DisplayedIncident, later: PhoneIncident): boolean
 }
 
 /** The name orders simultaneous failures, which would otherwise swap rows whenever one is updated. */
-function compareByStartTime(first: PhoneIncident, second: PhoneIncident): number {
-  return first.startedAt - second.startedAt || first.name.localeCompare(second.name);
+function sortByStartTime(incidents: readonly PhoneIncident[]): PhoneIncident[] {
+  return sortByName(incidents).sort((first, second) => first.startedAt - second.startedAt);
 }
 
 export function buildDisplayedIncident(
@@ -32,7 +33,7 @@ export function buildDisplayedIncident(
   return {
     ...root,
     rootIds: [root.id],
-    members: getMemberIncidents(root, children).sort(compareByStartTime),
+    members: sortByStartTime(getMemberIncidents(root, children)),
   };
 }
 
@@ -58,7 +59,7 @@ export function buildOpenIncidents(
     earlier.monitorId = null;
     earlier.name = groups.find(({ id }) => id === root.groupId)?.name ?? earlier.name;
     earlier.rootIds.push(root.id);
-    earlier.members = [...earlier.members, ...incident.members].sort(compareByStartTime);
+    earlier.members = sortByStartTime([...earlier.members, ...incident.members]);
   }
   return incidents.sort(compareByUrgency);
 }

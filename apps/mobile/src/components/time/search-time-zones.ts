@@ -5,15 +5,13 @@ import { TIME_ZONE_NAMES } from './time-zone-names';
 const MAX_RESULT_COUNT = 20;
 
 function normalizeText(text: string): string {
-  return text
-    .normalize('NFD')
-    .toLowerCase()
-    .replace(/[^a-z\d]/g, '');
+  return text.toLowerCase().replace(/[^a-z\d]/g, '');
 }
 
 /** Ignores case, accents and punctuation, and omits zones that this OS version does not know. */
 export function searchTimeZones(query: string): string[] {
-  const normalizedQuery = normalizeText(query);
+  // Zone names are ASCII, so only the query has accents to decompose.
+  const normalizedQuery = normalizeText(query.normalize('NFD'));
   if (normalizedQuery === '') return [];
   return ['UTC', ...TIME_ZONE_NAMES]
     .filter((name) => normalizeText(name).includes(normalizedQuery))
