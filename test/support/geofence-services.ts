@@ -1,18 +1,25 @@
-import { LEAVE_HOME_GEOFENCE } from '@uptime/dev/scenarios/sample-automation';
+import { NO_ID_CHANGES } from '@uptime/core/edits';
+import { buildProfile, LEAVE_HOME_GEOFENCE } from '@uptime/dev/scenarios/sample-automation';
 import { registerGeofenceHandler } from '@uptime/mobile/src/actions/profiles/register-geofence-handler';
 import { type ProfileDraft, saveProfile } from '@uptime/mobile/src/actions/profiles/save-profile';
-import { queryProfile } from '@uptime/mobile/src/database/tables/profiles';
+import { profilesTable, queryProfile } from '@uptime/mobile/src/database/tables/profiles';
 
-import { setPlan } from './seed';
+import { insertRows, setPlan } from './seed';
 import type { TestServices } from './test-services';
 
 /** Saves the profile `away`, which turns on when leaving the fake phone's initial position. */
-export function saveAwayProfile(services: TestServices, fields: Partial<ProfileDraft> = {}): Promise<string> {
+export async function saveAwayProfile(
+  services: TestServices,
+  fields: Partial<ProfileDraft> = {},
+): Promise<string> {
+  if ((await queryProfile(services.database, 'away').fetch()) === null) {
+    await insertRows(services, profilesTable, [buildProfile({ geofence: null, isActive: true })]);
+  }
   return saveProfile(services, {
     id: 'away',
     name: 'Away',
     geofence: LEAVE_HOME_GEOFENCE,
-    monitorIds: [],
+    memberChanges: NO_ID_CHANGES,
     ...fields,
   });
 }

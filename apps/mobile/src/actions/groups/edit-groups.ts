@@ -48,17 +48,25 @@ export function updateGroup({ database }: Services, groupId: string, fields: Par
 }
 
 export async function renameGroup(services: Services, groupId: string, name: string): Promise<void> {
-  const otherGroups = (await queryGroups(services.database).fetch()).filter(({ id }) => id !== groupId);
-  await updateGroup(services, groupId, { name: validateGroupName(name, otherGroups) });
+  await runTransaction(services.database, async () => {
+    const groups = await queryGroups(services.database).fetch();
+    const group = groups.find(({ id }) => id === groupId);
+    if (group === undefined) throw new UserFacingError('This group has been deleted.');
+    const otherGroups = groups.filter(({ id }) => id !== groupId);
+    return [putRow(groupsTable, { ...group, name: validateGroupName(name, otherGroups) })];
+  });
   await publishChanges(services);
 }
 
-export function reorderGroups({ database }: Services, orderedIds: readonly string[]): Promise<void> {
-  return runTransaction(database, async () =>
-    (await queryGroups(database).fetch()).map((group) =>
-      putRow(groupsTable, { ...group, sortOrder: orderedIds.indexOf(group.id) }),
-    ),
-  );
+export function moveGroup({ database }: Services, groupId: string, offset: -1 | 1): Promise<void> {
+  return runTransaction(database, async () => {
+    const groups = await queryGroups(database).fetch();
+    const movedGroup = groups.find(({ id }) => id === groupId);
+    if (movedGroup === undefined) return [];
+    const orderedGroups = groups.filter(({ id }) => id !== groupId);
+    orderedGroups.splice(Math.max(0, groups.indexOf(movedGroup) + offset), 0, movedGroup);
+    return orderedGroups.map((group, sortOrder) => putRow(groupsTable, { ...group, sortOrder }));
+  });
 }
 
 /** The group's monitors become ungrouped and keep its mute and its maintenance windows. */

@@ -1,23 +1,27 @@
+import type { MaintenanceWindow } from '@uptime/core/maintenance-window';
 import { HOUR_MS, MINUTE_MS } from '@uptime/core/time';
-import { buildMonitor, START_AT } from '@uptime/dev/builders';
+import { buildGroup, buildMonitor, START_AT } from '@uptime/dev/builders';
 import { type RelayFixture, startHeartbeatFixture } from '@uptime/test/support/relay-services';
 import { getDeliveredTitles, insertHttpMonitor, insertRows } from '@uptime/test/support/seed';
 import { createTestServices } from '@uptime/test/support/sqlite-services';
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { queryRows } from '../../database/live-query';
+import { groupsTable } from '../../database/tables/groups';
 import { hourlyAggregatesTable } from '../../database/tables/hourly-aggregates';
-import { maintenanceWindowsTable } from '../../database/tables/maintenance-windows';
+import { maintenanceWindowsTable, queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
 import { monitorsTable } from '../../database/tables/monitors';
 import { runDueChecks } from '../checks/run-due-checks';
 import { getRunningChecks } from '../checks/running-checks';
 import { publishChanges } from '../cycle/publish-changes';
+import { deleteGroup } from '../groups/edit-groups';
 import { muteMonitors } from '../mute/mute';
 import { uploadPendingChanges } from '../relay/upload-pending-changes';
-import { deleteMaintenanceWindow, saveMaintenanceWindow } from './edit-windows';
+import { createMaintenanceWindow, deleteMaintenanceWindow, editMaintenanceWindow } from './edit-windows';
 import type { WindowFields } from './window-form';
 
-const WINDOW: WindowFields = {
+const WINDOW: MaintenanceWindow = {
+  id: 'upgrade',
   name: 'Upgrade',
   schedule: { kind: 'once', startAt: START_AT + MINUTE_MS, endAt: START_AT + HOUR_MS },
   monitorIds: ['storefront'],
@@ -30,7 +34,7 @@ beforeEach(() => {
 });
 
 async function enterWindow(): Promise<void> {
-  await saveMaintenanceWindow(services, 'upgrade', WINDOW);
+  await insertRows(services, maintenanceWindowsTable, [WINDOW]);
   services.clock.advanceTime(30 * MINUTE_MS);
   await runDueChecks(services);
 }
@@ -44,7 +48,12 @@ async function waitForBackgroundChecks(): Promise<void> {
 
 const deleteWindow = () => deleteMaintenanceWindow(services, 'upgrade').then(waitForBackgroundChecks);
 const editWindow = (fields: Partial<WindowFields>) =>
-  saveMaintenanceWindow(services, 'upgrade', { ...WINDOW, ...fields }).then(waitForBackgroundChecks);
+  editMaintenanceWindow(services, WINDOW, { ...WINDOW, ...fields }).then(waitForBackgroundChecks);
+
+async function moveWindowToOtherGroup(): Promise<void> {
+  await insertRows(services, groupsTable, [buildGroup({ id: 'other' })]);
+  await editWindow({ monitorIds: [], groupIds: ['other'] });
+}
 
 it('sends no alert during a window', async () => {
   await insertHttpMonitor(services, 500);
@@ -60,7 +69,7 @@ describe.each([
     'shortened',
     () => editWindow({ schedule: { kind: 'once', startAt: START_AT, endAt: START_AT + 2 * MINUTE_MS } }),
   ],
-  ['moved to other monitors', () => editWindow({ monitorIds: ['other'] })],
+  ['moved to other monitors', moveWindowToOtherGroup],
 ])('when a running window is %s', (_description, endWindow) => {
   it('alerts for a monitor that went down during it', async () => {
     const server = await insertHttpMonitor(services, 200, { intervalSec: 86_400 });
@@ -123,7 +132,8 @@ describe('a heartbeat that misses its ping during a window', () => {
 
   beforeEach(async () => {
     fixture = await startHeartbeatFixture();
-    await saveMaintenanceWindow(fixture.services, 'upgrade', { ...WINDOW, monitorIds: ['backup'] });
+    await insertRows(fixture.services, maintenanceWindowsTable, [WINDOW]);
+    await editMaintenanceWindow(fixture.services, WINDOW, { ...WINDOW, monitorIds: ['backup'] });
     await uploadPendingChanges(fixture.services);
     await fixture.advanceTime(30 * MINUTE_MS);
   });
@@ -141,7 +151,52 @@ describe('a heartbeat that misses its ping during a window', () => {
   });
 });
 
+describe('a save after other changes', () => {
+  const fetchWindows = () => queryMaintenanceWindows(services.database).fetch();
+
+  beforeEach(async () => {
+    await insertRows(services, groupsTable, [buildGroup({ id: 'shop' })]);
+    await insertRows(services, monitorsTable, [buildMonitor({ groupId: 'shop' })]);
+  });
+
+  it('keeps the monitors that replaced a deleted group', async () => {
+    const initial = { ...WINDOW, monitorIds: [], groupIds: ['shop'] };
+    await insertRows(services, maintenanceWindowsTable, [initial]);
+    await deleteGroup(services, 'shop');
+
+    await editMaintenanceWindow(services, initial, { ...initial, name: 'Reboot' });
+
+    expect(await fetchWindows()).toMatchObject([{ monitorIds: ['storefront'], groupIds: [] }]);
+  });
+
+  it('writes only the edited field', async () => {
+    await insertRows(services, maintenanceWindowsTable, [{ ...WINDOW, name: 'Reboot' }]);
+
+    await editWindow({ schedule: { kind: 'once', startAt: 1000, endAt: 2000 } });
+
+    expect(await fetchWindows()).toMatchObject([{ name: 'Reboot', schedule: { endAt: 2000 } }]);
+  });
+
+  it('omits a deleted monitor from a new window', async () => {
+    await createMaintenanceWindow(services, { ...WINDOW, monitorIds: ['storefront', 'deleted'] });
+
+    expect(await fetchWindows()).toMatchObject([{ monitorIds: ['storefront'] }]);
+  });
+
+  it('refuses a window whose only monitor was deleted', async () => {
+    await expect(createMaintenanceWindow(services, { ...WINDOW, monitorIds: ['deleted'] })).rejects.toThrow(
+      'What this applies to has been deleted.',
+    );
+  });
+
+  it('refuses to recreate a deleted window', async () => {
+    await expect(editWindow({ name: 'Reboot' })).rejects.toThrow('This maintenance has been deleted.');
+  });
+});
+
 describe('limits', () => {
+  beforeEach(() => insertRows(services, monitorsTable, [buildMonitor()]));
+
   function insertWindows(windowCount: number): Promise<void> {
     const windows = Array.from({ length: windowCount }, (_, index) => ({
       ...WINDOW,
@@ -154,7 +209,7 @@ describe('limits', () => {
   it('rejects a 51st window', async () => {
     await insertWindows(50);
 
-    await expect(saveMaintenanceWindow(services, null, WINDOW)).rejects.toThrow('at most 50');
+    await expect(createMaintenanceWindow(services, WINDOW)).rejects.toThrow('at most 50');
   });
 
   it('rejects schedules that would not fit in an upload', async () => {
@@ -165,8 +220,6 @@ describe('limits', () => {
     await insertRows(services, monitorsTable, monitors);
     await insertWindows(40);
 
-    await expect(saveMaintenanceWindow(services, null, WINDOW)).rejects.toThrow(
-      'too many maintenance windows',
-    );
+    await expect(createMaintenanceWindow(services, WINDOW)).rejects.toThrow('too many maintenance windows');
   });
 });

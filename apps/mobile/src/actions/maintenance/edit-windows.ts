@@ -1,3 +1,4 @@
+import { applyIdChanges, diffIds, pickChangedFields } from '@uptime/core/edits';
 import {
   getMaintenanceSchedules,
   isInMaintenance,
@@ -6,8 +7,10 @@ import {
 } from '@uptime/core/maintenance-window';
 import type { Monitor } from '@uptime/core/monitor';
 import { isCheckConfig } from '@uptime/core/monitor-config';
+import { UserFacingError } from '@uptime/core/user-error';
 
-import { maintenanceWindowsTable } from '../../database/tables/maintenance-windows';
+import { queryGroups } from '../../database/tables/groups';
+import { maintenanceWindowsTable, queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
 import { queryMonitors } from '../../database/tables/monitors';
 import { deleteRow, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
@@ -30,15 +33,19 @@ function endSuppression({ mutedUntil }: Monitor, now: number): Partial<Monitor> 
   return { mutedUntil: Math.max(mutedUntil ?? 0, now) };
 }
 
-/** Stores `window`, or deletes `windowId` when it is null. Returns the monitors whose maintenance this ends. */
+/** Runs inside the transaction. Null deletes the window. */
+type WindowBuilder = () => Promise<MaintenanceWindow | null>;
+
+/** Returns the monitors whose maintenance this ends. */
 async function commitWindow(
   services: Services,
   windowId: string,
-  window: MaintenanceWindow | null,
+  buildWindow: WindowBuilder,
 ): Promise<Monitor[]> {
   const { database, clock } = services;
   let releasedMonitors: Monitor[] = [];
   await commitMonitorUpdates(services, async () => {
+    const window = await buildWindow();
     const monitors = await queryMonitors(database).fetch();
     const context = await loadStatusContext(services);
     const now = clock.now();
@@ -68,9 +75,9 @@ async function commitWindow(
 async function replaceWindow(
   services: Services,
   windowId: string,
-  window: MaintenanceWindow | null,
+  buildWindow: WindowBuilder,
 ): Promise<void> {
-  const releasedMonitors = await commitWindow(services, windowId, window);
+  const releasedMonitors = await commitWindow(services, windowId, buildWindow);
   const uncheckedIds = releasedMonitors.filter(({ config }) => isCheckConfig(config)).map(({ id }) => id);
   if (uncheckedIds.length === 0) return publishChanges(services);
   // Their status predates the window, so alerts wait for the checks, which publish. The caller does not wait.
@@ -80,16 +87,43 @@ async function replaceWindow(
   ]);
 }
 
-/** A null `windowId` creates a window. */
-export async function saveMaintenanceWindow(
+/** Omits the monitors and groups that were deleted while the form was open. */
+async function validateWindow({ database }: Services, window: MaintenanceWindow): Promise<MaintenanceWindow> {
+  const rows = [...(await queryMonitors(database).fetch()), ...(await queryGroups(database).fetch())];
+  const existingIds = new Set(rows.map(({ id }) => id));
+  const monitorIds = window.monitorIds.filter((id) => existingIds.has(id));
+  const groupIds = window.groupIds.filter((id) => existingIds.has(id));
+  if (monitorIds.length + groupIds.length === 0) {
+    throw new UserFacingError('What this applies to has been deleted. Choose another monitor or group.');
+  }
+  return maintenanceWindowSchema.parse({ ...window, monitorIds, groupIds });
+}
+
+export function createMaintenanceWindow(services: Services, fields: WindowFields): Promise<void> {
+  const id = createId();
+  return replaceWindow(services, id, () => validateWindow(services, { ...fields, id }));
+}
+
+/** Saves only the differences from `initial`, which is the window as it was when its form opened. */
+export function editMaintenanceWindow(
   services: Services,
-  windowId: string | null,
-  fields: WindowFields,
+  initial: MaintenanceWindow,
+  edited: WindowFields,
 ): Promise<void> {
-  const window = maintenanceWindowSchema.parse({ ...fields, id: windowId ?? createId() });
-  await replaceWindow(services, window.id, window);
+  return replaceWindow(services, initial.id, async () => {
+    const stored = (await queryMaintenanceWindows(services.database).fetch()).find(
+      ({ id }) => id === initial.id,
+    );
+    if (stored === undefined) throw new UserFacingError('This maintenance has been deleted.');
+    return validateWindow(services, {
+      ...stored,
+      ...pickChangedFields(initial, edited),
+      monitorIds: applyIdChanges(stored.monitorIds, diffIds(initial.monitorIds, edited.monitorIds)),
+      groupIds: applyIdChanges(stored.groupIds, diffIds(initial.groupIds, edited.groupIds)),
+    });
+  });
 }
 
 export function deleteMaintenanceWindow(services: Services, windowId: string): Promise<void> {
-  return replaceWindow(services, windowId, null);
+  return replaceWindow(services, windowId, async () => null);
 }

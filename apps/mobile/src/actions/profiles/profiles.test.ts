@@ -1,3 +1,4 @@
+import { NO_ID_CHANGES } from '@uptime/core/edits';
 import { buildMonitor } from '@uptime/dev/builders';
 import { buildProfile } from '@uptime/dev/scenarios/sample-automation';
 import { buildIntegration } from '@uptime/dev/scenarios/sample-integrations';
@@ -24,7 +25,12 @@ beforeEach(async () => {
 
 describe('saveProfile', () => {
   it('creates an active profile with a trimmed name on the free plan', async () => {
-    const id = await saveProfile(services, { id: null, name: ' On call ', geofence: null, monitorIds: [] });
+    const id = await saveProfile(services, {
+      id: null,
+      name: ' On call ',
+      geofence: null,
+      memberChanges: NO_ID_CHANGES,
+    });
 
     expect(await queryProfiles(services.database).fetch()).toContainEqual(
       expect.objectContaining({ id, name: 'On call', isActive: true }),
@@ -39,17 +45,26 @@ describe('saveProfile', () => {
 
   it('rejects the name of another profile in any letter case', async () => {
     await expect(
-      saveProfile(services, { id: null, name: 'AWAY', geofence: null, monitorIds: [] }),
+      saveProfile(services, { id: null, name: 'AWAY', geofence: null, memberChanges: NO_ID_CHANGES }),
     ).rejects.toThrow('A profile named “AWAY” already exists.');
   });
 
+  it('refuses to recreate a deleted profile', async () => {
+    await deleteProfile(services, 'away');
+
+    await expect(
+      saveProfile(services, { id: 'away', name: 'Away', geofence: null, memberChanges: NO_ID_CHANGES }),
+    ).rejects.toThrow('This profile has been deleted.');
+  });
+
   it.each([
-    [['other'], ['storefront'], ['other', 'away']],
-    [['other', 'away'], [], ['other']],
-  ])('changes profileIds=%j with monitorIds=%j to %j', async (profileIds, monitorIds, expected) => {
+    [['other'], { addedIds: ['storefront'], removedIds: [] }, ['other', 'away']],
+    [['other', 'away'], { addedIds: [], removedIds: ['storefront'] }, ['other']],
+    [['away'], { addedIds: ['deleted'], removedIds: [] }, ['away']],
+  ])('changes profileIds=%j with memberChanges=%j to %j', async (profileIds, memberChanges, expected) => {
     await insertRows(services, monitorsTable, [buildMonitor({ profileIds })]);
 
-    await saveAwayProfile(services, { geofence: null, monitorIds });
+    await saveAwayProfile(services, { geofence: null, memberChanges });
 
     expect((await fetchMonitor(services)).profileIds).toEqual(expected);
   });

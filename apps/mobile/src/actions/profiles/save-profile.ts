@@ -1,3 +1,4 @@
+import { applyIdChanges, type IdChanges } from '@uptime/core/edits';
 import { assertPaidFeature } from '@uptime/core/entitlements';
 import { isOwnMonitor } from '@uptime/core/monitor';
 import { type Geofence, isProfileActive, type Profile, profileSchema } from '@uptime/core/profile';
@@ -18,13 +19,14 @@ import { publishChanges } from '../cycle/publish-changes';
 import { getPlan } from '../plan/plan';
 import { createId } from '../random-ids';
 import { deleteGeofenceState, getSide, hasGeofence, putGeofenceState } from './geofence-states';
-import { buildMembershipChanges } from './profile-members';
+import { buildMembershipChanges, listMemberIds } from './profile-members';
 import { syncGeofences } from './sync-geofences';
 
 export interface ProfileDraft extends Pick<Profile, 'name' | 'geofence'> {
   /** Null creates a profile. */
   id: string | null;
-  monitorIds: string[];
+  /** The monitors that the user ticked and unticked. Others can join or leave while the form is open. */
+  memberChanges: IdChanges;
 }
 
 export class DuplicateNameError extends UserFacingError {}
@@ -72,6 +74,8 @@ export async function saveProfile(services: Services, draft: ProfileDraft): Prom
   await runTransaction(database, async () => {
     const profiles = await queryProfiles(database).fetch();
     const storedProfile = profiles.find(({ id }) => id === profileId);
+    if (draft.id !== null && storedProfile === undefined)
+      throw new UserFacingError('This profile has been deleted.');
     const profile = profileSchema.parse({
       id: profileId,
       name: draft.name.trim(),
@@ -81,7 +85,8 @@ export async function saveProfile(services: Services, draft: ProfileDraft): Prom
     });
     validateProfile(profile, profiles);
     const monitors = (await queryMonitors(database).fetch()).filter(isOwnMonitor);
-    const changes = buildMembershipChanges(monitorsTable, monitors, profileId, draft.monitorIds);
+    const memberIds = applyIdChanges(listMemberIds(monitors, profileId), draft.memberChanges);
+    const changes = buildMembershipChanges(monitorsTable, monitors, profileId, memberIds);
     if (newGeofence !== null) return [...changes, ...buildNewGeofenceChanges(profile, newGeofence, side)];
     if (profile.geofence === null) changes.push(deleteGeofenceState(profileId));
     return [...changes, putRow(profilesTable, profile)];

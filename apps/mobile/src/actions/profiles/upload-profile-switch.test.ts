@@ -19,7 +19,7 @@ import { uploadPendingChanges } from '../relay/upload-pending-changes';
 
 async function addAwayProfile(services: TestServices, monitorIds: string[]): Promise<void> {
   await enableGeofencing(services);
-  await saveAwayProfile(services, { monitorIds });
+  await saveAwayProfile(services, { memberChanges: { addedIds: monitorIds, removedIds: [] } });
   await uploadPendingChanges(services);
 }
 

@@ -1,3 +1,4 @@
+import { applyIdChanges, diffIds, NO_ID_CHANGES } from '@uptime/core/edits';
 import { FREE_LIMITS } from '@uptime/core/entitlements';
 import { formatCount } from '@uptime/core/text';
 import { type ReactNode, useRef, useState } from 'react';
@@ -27,9 +28,9 @@ export function ActiveItemsForm({ items }: { items: LimitedRows }): ReactNode {
   const showToast = useToast();
   const isSavedRef = useRef(false);
   const allItems = [...items.monitors, ...items.integrations, ...items.servers];
-  const [activeIds, setActiveIds] = useState(
-    () => new Set(allItems.filter(({ isLocked }) => !isLocked).map(({ id }) => id)),
-  );
+  const [idChanges, setIdChanges] = useState(NO_ID_CHANGES);
+  const storedActiveIds = allItems.filter(({ isLocked }) => !isLocked).map(({ id }) => id);
+  const activeIds = new Set(applyIdChanges(storedActiveIds, idChanges));
   const hasChanges = allItems.some(({ id, isLocked }) => isLocked === activeIds.has(id));
 
   const saveAction = useAction(async () => {
@@ -39,7 +40,7 @@ export function ActiveItemsForm({ items }: { items: LimitedRows }): ReactNode {
   });
 
   function updateActiveIds(removedIds: string[], addedIds: string[]): void {
-    setActiveIds(new Set([...[...activeIds].filter((id) => !removedIds.includes(id)), ...addedIds]));
+    setIdChanges(diffIds(storedActiveIds, applyIdChanges([...activeIds], { addedIds, removedIds })));
   }
 
   function toggleItem({ id, resource, isActive }: ItemEntry): void {

@@ -14,7 +14,7 @@ import { describeProfileRule } from '../../components/profiles/profile-appearanc
 import { ProfileRow } from '../../components/profiles/profile-row';
 import { Section } from '../../components/section';
 import { Touchable } from '../../components/touchable';
-import { queryMonitors } from '../../database/tables/monitors';
+import { queryVisibleMonitors } from '../../database/tables/monitors';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { useServices } from '../../services/services-context';
 
@@ -43,7 +43,7 @@ function ProfileMap({ profile }: { profile: GeofencedProfile }): ReactNode {
 
 /** Geofenced profiles come first. Only the first has a map, because a native map view is expensive. */
 function ProfileList({ profiles }: { profiles: readonly Profile[] }): ReactNode {
-  const monitors = useLiveQuery(queryMonitors) ?? [];
+  const monitors = useLiveQuery(queryVisibleMonitors) ?? [];
   const geofencedProfiles = profiles.filter(hasGeofence);
   const manualProfiles = profiles.filter((profile) => !hasGeofence(profile));
 

@@ -3,7 +3,7 @@ import Plus from 'lucide-react-native/icons/plus';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { createGroup, reorderGroups } from '../../actions/groups/edit-groups';
+import { createGroup, moveGroup } from '../../actions/groups/edit-groups';
 import { Button } from '../../components/button';
 import { EmptyState, LoadingState } from '../../components/empty-state';
 import { GroupNameForm } from '../../components/groups/group-name-form';
@@ -14,7 +14,7 @@ import { Section } from '../../components/section';
 import { Sheet } from '../../components/sheet';
 import { StackScreen } from '../../components/stack-screen';
 import { queryGroups } from '../../database/tables/groups';
-import { queryMonitors } from '../../database/tables/monitors';
+import { queryVisibleMonitors } from '../../database/tables/monitors';
 import { useAction } from '../../hooks/use-action';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { useServices } from '../../services/services-context';
@@ -25,12 +25,10 @@ const CORRELATION_NOTE = 'When several monitors of a group fail together, you ge
 function GroupList({ onCreate }: { onCreate: () => void }): ReactNode {
   const services = useServices();
   const groups = useLiveQuery(queryGroups);
-  const monitors = useLiveQuery(queryMonitors);
-  const moveAction = useAction((groupId: string, targetIndex: number) => {
-    const orderedIds = (groups ?? []).map(({ id }) => id).filter((id) => id !== groupId);
-    orderedIds.splice(targetIndex, 0, groupId);
+  const monitors = useLiveQuery(queryVisibleMonitors);
+  const moveAction = useAction((groupId: string, offset: -1 | 1) => {
     services.haptics.playFeedback('selection');
-    return reorderGroups(services, orderedIds);
+    return moveGroup(services, groupId, offset);
   });
 
   if (groups === undefined || monitors === undefined) return <LoadingState />;
@@ -59,7 +57,7 @@ function GroupList({ onCreate }: { onCreate: () => void }): ReactNode {
             monitorCount={monitors.filter(({ groupId }) => groupId === group.id).length}
             isFirst={index === 0}
             isLast={index === groups.length - 1}
-            onMove={(offset) => moveAction.run(group.id, index + offset)}
+            onMove={(offset) => moveAction.run(group.id, offset)}
           />
         );
       }}

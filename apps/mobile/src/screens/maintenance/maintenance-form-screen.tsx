@@ -2,11 +2,7 @@ import type { MaintenanceWindow } from '@uptime/core/maintenance-window';
 import { type ReactNode, useState } from 'react';
 import { z } from 'zod';
 
-import {
-  convertToWindowValues,
-  createWindowValues,
-  type WindowFormValues,
-} from '../../actions/maintenance/window-form';
+import { convertToWindowValues, createWindowValues } from '../../actions/maintenance/window-form';
 import { routeParameterSchema } from '../../actions/monitor-form/field-schemas';
 import { LoadingState } from '../../components/empty-state';
 import { MissingItemScreen } from '../../components/missing-item-screen';
@@ -15,7 +11,7 @@ import { queryMaintenanceWindows } from '../../database/tables/maintenance-windo
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { useServices } from '../../services/services-context';
 import { type ScopeOptions, useScopeOptions } from './use-scope-options';
-import { WindowForm } from './window-form';
+import { type InitialWindowState, WindowForm } from './window-form';
 
 export const maintenanceFormParametersSchema = z.object({
   id: routeParameterSchema,
@@ -25,19 +21,21 @@ export const maintenanceFormParametersSchema = z.object({
 type MaintenanceFormParameters = z.infer<typeof maintenanceFormParametersSchema>;
 
 /** Returns null when `id` names no window. */
-function buildInitialValues(
+function buildInitialState(
   parameters: MaintenanceFormParameters,
   windows: readonly MaintenanceWindow[],
   { monitors, groups }: ScopeOptions,
   now: number,
-): WindowFormValues | null {
+): InitialWindowState | null {
   if (parameters.id !== undefined) {
     const window = windows.find(({ id }) => id === parameters.id);
-    return window === undefined ? null : convertToWindowValues(window, now);
+    return window === undefined
+      ? null
+      : { initialWindow: window, initialValues: convertToWindowValues(window, now) };
   }
   const monitorIds = monitors.map(({ id }) => id).filter((id) => id === parameters.monitorId);
   const groupIds = groups.map(({ id }) => id).filter((id) => id === parameters.groupId);
-  return createWindowValues({ monitorIds, groupIds }, now);
+  return { initialWindow: null, initialValues: createWindowValues({ monitorIds, groupIds }, now) };
 }
 
 export function MaintenanceFormScreen(parameters: MaintenanceFormParameters): ReactNode {
@@ -45,20 +43,18 @@ export function MaintenanceFormScreen(parameters: MaintenanceFormParameters): Re
   const windows = useLiveQuery(queryMaintenanceWindows);
   const scopeOptions = useScopeOptions();
   // Set once, so that the form stays on screen while it deletes its window.
-  const [initialValues, setInitialValues] = useState<WindowFormValues | null>();
-  if (initialValues === undefined && windows !== undefined && scopeOptions !== undefined) {
-    setInitialValues(buildInitialValues(parameters, windows, scopeOptions, clock.now()));
+  const [initialState, setInitialState] = useState<InitialWindowState | null>();
+  if (initialState === undefined && windows !== undefined && scopeOptions !== undefined) {
+    setInitialState(buildInitialState(parameters, windows, scopeOptions, clock.now()));
   }
 
-  if (initialValues === null) return <MissingItemScreen itemName="Maintenance" />;
-  if (initialValues === undefined || scopeOptions === undefined) {
+  if (initialState === null) return <MissingItemScreen itemName="Maintenance" />;
+  if (initialState === undefined || scopeOptions === undefined) {
     return (
       <StackScreen isModal>
         <LoadingState />
       </StackScreen>
     );
   }
-  return (
-    <WindowForm windowId={parameters.id ?? null} initialValues={initialValues} scopeOptions={scopeOptions} />
-  );
+  return <WindowForm {...initialState} scopeOptions={scopeOptions} />;
 }

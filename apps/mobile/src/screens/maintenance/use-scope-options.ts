@@ -2,7 +2,7 @@ import type { Group } from '@uptime/core/group';
 import type { Monitor } from '@uptime/core/monitor';
 
 import { queryGroups } from '../../database/tables/groups';
-import { queryMonitors } from '../../database/tables/monitors';
+import { queryVisibleMonitors } from '../../database/tables/monitors';
 import { useLiveQuery } from '../../hooks/use-live-query';
 
 export interface ScopeOptions {
@@ -13,6 +13,6 @@ export interface ScopeOptions {
 /** Returns undefined while loading. */
 export function useScopeOptions(): ScopeOptions | undefined {
   const groups = useLiveQuery(queryGroups);
-  const monitors = useLiveQuery(queryMonitors);
+  const monitors = useLiveQuery(queryVisibleMonitors);
   return groups && monitors && { groups, monitors };
 }

@@ -1,8 +1,13 @@
 import { zodResolver } from '@hookform/resolvers/zod';
+import type { MaintenanceWindow } from '@uptime/core/maintenance-window';
 import { type ReactNode, useRef, useState } from 'react';
 import { FormProvider, useForm } from 'react-hook-form';
 
-import { deleteMaintenanceWindow, saveMaintenanceWindow } from '../../actions/maintenance/edit-windows';
+import {
+  createMaintenanceWindow,
+  deleteMaintenanceWindow,
+  editMaintenanceWindow,
+} from '../../actions/maintenance/edit-windows';
 import {
   DEFAULT_WINDOW_NAME,
   windowFormSchema,
@@ -25,14 +30,17 @@ import { ScheduleSection } from './schedule-section';
 import { ScopeRow } from './scope-row';
 import type { ScopeOptions } from './use-scope-options';
 
-interface WindowFormProps {
+export interface InitialWindowState {
   /** Null when the form creates a window. */
-  windowId: string | null;
+  initialWindow: MaintenanceWindow | null;
   initialValues: WindowFormValues;
+}
+
+interface WindowFormProps extends InitialWindowState {
   scopeOptions: ScopeOptions;
 }
 
-export function WindowForm({ windowId, initialValues, scopeOptions }: WindowFormProps): ReactNode {
+export function WindowForm({ initialWindow, initialValues, scopeOptions }: WindowFormProps): ReactNode {
   const services = useServices();
   const showToast = useToast();
   const navigateBack = useNavigateBack();
@@ -48,8 +56,12 @@ export function WindowForm({ windowId, initialValues, scopeOptions }: WindowForm
 
   const saveAction = useAction(() =>
     form.handleSubmit(async (fields) => {
-      await saveMaintenanceWindow(services, windowId, fields);
-      if (windowId === null) showToast('Maintenance scheduled');
+      if (initialWindow === null) {
+        await createMaintenanceWindow(services, fields);
+        showToast('Maintenance scheduled');
+      } else {
+        await editMaintenanceWindow(services, initialWindow, fields);
+      }
       closeForm();
     })(),
   );
@@ -58,7 +70,7 @@ export function WindowForm({ windowId, initialValues, scopeOptions }: WindowForm
   return (
     <StackScreen
       isModal
-      title={windowId === null ? 'New maintenance' : 'Edit maintenance'}
+      title={initialWindow === null ? 'New maintenance' : 'Edit maintenance'}
       action={<HeaderButton label="Save" isLoading={saveAction.isRunning} onPress={saveAction.run} />}
     >
       <FormProvider {...form}>
@@ -68,7 +80,7 @@ export function WindowForm({ windowId, initialValues, scopeOptions }: WindowForm
             <ScopeRow options={scopeOptions} />
           </RowCard>
           <ScheduleSection />
-          {windowId !== null && (
+          {initialWindow !== null && (
             <RowCard>
               <DeleteRow title="Delete maintenance" onPress={() => setIsDeleting(true)} />
               <ConfirmSheet
@@ -78,7 +90,7 @@ export function WindowForm({ windowId, initialValues, scopeOptions }: WindowForm
                 isDestructive
                 isVisible={isDeleting}
                 onClose={() => setIsDeleting(false)}
-                onConfirm={() => deleteAction.run(windowId)}
+                onConfirm={() => deleteAction.run(initialWindow.id)}
               />
             </RowCard>
           )}

@@ -8,10 +8,10 @@ import { useWatch } from 'react-hook-form';
 import { Banner } from '../../components/banner';
 import type { ProfileFormValues } from './profile-form-schema';
 
-export function LanOnlyNotice({ monitors }: { monitors: readonly Monitor[] }): ReactNode {
-  const { monitorIds, hasGeofence, trigger } = useWatch<ProfileFormValues>();
-  const lanOnlyNames = monitors
-    .filter(({ id, allowedNetworks }) => allowedNetworks !== null && monitorIds?.includes(id))
+export function LanOnlyNotice({ members }: { members: readonly Monitor[] }): ReactNode {
+  const { hasGeofence, trigger } = useWatch<ProfileFormValues>();
+  const lanOnlyNames = members
+    .filter(({ allowedNetworks }) => allowedNetworks !== null)
     .map(({ name }) => name);
 
   if (!hasGeofence || trigger !== 'leave' || lanOnlyNames.length === 0) return null;

@@ -1,6 +1,5 @@
 import type { Monitor } from '@uptime/core/monitor';
 import { type ReactNode, useState } from 'react';
-import { useController } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
 
 import { AppText } from '../../components/app-text';
@@ -8,13 +7,15 @@ import { Button } from '../../components/button';
 import { ListRow } from '../../components/list-row';
 import { Sheet } from '../../components/sheet';
 import { MonitorChecklist } from './monitor-checklist';
-import type { ProfileFormValues } from './profile-form-schema';
 
-export function MonitorsRow({ monitors }: { monitors: readonly Monitor[] }): ReactNode {
+interface MonitorsRowProps {
+  monitors: readonly Monitor[];
+  monitorIds: string[];
+  onChange: (monitorIds: string[]) => void;
+}
+
+export function MonitorsRow({ monitors, monitorIds, onChange }: MonitorsRowProps): ReactNode {
   const [isOpen, setIsOpen] = useState(false);
-  const { value: monitorIds, onChange } = useController<ProfileFormValues, 'monitorIds'>({
-    name: 'monitorIds',
-  }).field;
 
   return (
     <>

@@ -1,4 +1,4 @@
-import { MAX_NAME_LENGTH, type Monitor } from '@uptime/core/monitor';
+import { MAX_NAME_LENGTH } from '@uptime/core/monitor';
 import { geofenceSchema, type Profile } from '@uptime/core/profile';
 import { formatCoordinates, parseCoordinates } from '@uptime/core/profile-geofence';
 import { z } from 'zod';
@@ -12,29 +12,25 @@ export const profileFormSchema = z
       .trim()
       .min(1, 'Enter a name.')
       .max(MAX_NAME_LENGTH, `Use at most ${MAX_NAME_LENGTH} characters.`),
-    monitorIds: z.array(z.string()),
     hasGeofence: z.boolean(),
     coordinates: z.string(),
     radiusM: geofenceSchema.shape.radiusM,
     trigger: geofenceSchema.shape.trigger,
   })
-  .transform(({ name, monitorIds, hasGeofence, coordinates, radiusM, trigger }, context) => {
-    if (!hasGeofence) return { name, monitorIds, geofence: null };
+  .transform(({ name, hasGeofence, coordinates, radiusM, trigger }, context) => {
+    if (!hasGeofence) return { name, geofence: null };
     const center = parseCoordinates(coordinates);
-    if (center.isValid) return { name, monitorIds, geofence: { ...center.value, radiusM, trigger } };
+    if (center.isValid) return { name, geofence: { ...center.value, radiusM, trigger } };
     context.addIssue({ code: 'custom', path: ['coordinates'], message: center.message });
     return z.NEVER;
   });
 
 export type ProfileFormValues = z.input<typeof profileFormSchema>;
 
-export function buildFormValues(profile: Profile | null, monitors: readonly Monitor[]): ProfileFormValues {
+export function buildFormValues(profile: Profile | null): ProfileFormValues {
   const geofence = profile?.geofence ?? null;
   return {
     name: profile?.name ?? '',
-    monitorIds: monitors
-      .filter(({ profileIds }) => profile !== null && profileIds.includes(profile.id))
-      .map(({ id }) => id),
     hasGeofence: geofence !== null,
     coordinates: geofence === null ? '' : formatCoordinates(geofence),
     radiusM: geofence?.radiusM ?? DEFAULT_RADIUS_M,

@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 
 import { LoadingState } from '../../components/empty-state';
 import { MissingItemScreen } from '../../components/missing-item-screen';
-import { queryMonitors } from '../../database/tables/monitors';
+import { queryVisibleMonitors } from '../../database/tables/monitors';
 import { queryProfiles } from '../../database/tables/profiles';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { ProfileForm } from './profile-form';
@@ -12,7 +12,7 @@ import { ProfileForm } from './profile-form';
 export function ProfileFormScreen(): ReactNode {
   const { id: profileId } = useLocalSearchParams<{ id?: string }>();
   const profiles = useLiveQuery(queryProfiles);
-  const monitors = useLiveQuery(queryMonitors);
+  const monitors = useLiveQuery(queryVisibleMonitors);
 
   if (profiles === undefined || monitors === undefined) return <LoadingState />;
   const profile = profiles.find(({ id }) => id === profileId) ?? null;

@@ -1,11 +1,12 @@
-import { act, fireEvent, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { buildMonitor } from '@uptime/dev/builders';
 import { buildProfile } from '@uptime/dev/scenarios/sample-automation';
+import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
 import { insertRows, setPlan } from '@uptime/test/support/seed';
 import type { TestServices } from '@uptime/test/support/test-services';
 
-import { monitorsTable } from '../../database/tables/monitors';
+import { monitorsTable, queryMonitors } from '../../database/tables/monitors';
 import { profilesTable } from '../../database/tables/profiles';
 
 let services: TestServices;
@@ -34,6 +35,23 @@ it('counts a monitor that joins the profile while the form is open', async () =>
   await addMemberMonitor();
 
   expect(await screen.findByText('1 of 1')).toBeOnTheScreen();
+});
+
+it('saves a ticked monitor without dropping one that joined after the tick', async () => {
+  await act(() => insertRows(services, monitorsTable, [buildMonitor({ id: 'nas', name: 'NAS' })]));
+  await pressButton(/^Monitors/);
+  fireEvent.press(await screen.findByRole('checkbox', { name: 'NAS' }));
+  await pressButton('Done');
+  await addMemberMonitor();
+
+  await pressButton('Save');
+
+  await waitFor(async () =>
+    expect(await queryMonitors(services.database).fetch()).toMatchObject([
+      { profileIds: ['away'] },
+      { profileIds: ['away'] },
+    ]),
+  );
 });
 
 it('keeps typed text when a monitor joins the profile', async () => {

@@ -1,10 +1,12 @@
 import { zodResolver } from '@hookform/resolvers/zod';
+import { applyIdChanges, diffIds, hasIdChanges, NO_ID_CHANGES } from '@uptime/core/edits';
 import type { Monitor } from '@uptime/core/monitor';
 import type { Profile } from '@uptime/core/profile';
 import { type ReactNode, useRef, useState } from 'react';
 import { FormProvider, useForm } from 'react-hook-form';
 
 import { deleteProfile } from '../../actions/profiles/delete-profile';
+import { listMemberIds } from '../../actions/profiles/profile-members';
 import { DuplicateNameError, type ProfileDraft, saveProfile } from '../../actions/profiles/save-profile';
 import { RowCard } from '../../components/card';
 import { ConfirmSheet } from '../../components/confirm-sheet';
@@ -36,19 +38,23 @@ export function ProfileForm({ profile, monitors }: ProfileFormProps): ReactNode 
   const [isDeleteSheetOpen, setIsDeleteSheetOpen] = useState(false);
   const form = useForm({
     resolver: zodResolver(profileFormSchema),
-    // A monitor that is created over this form can join the profile, so unedited fields follow the database.
-    values: buildFormValues(profile, monitors),
+    // Unedited fields follow the database.
+    values: buildFormValues(profile),
     resetOptions: { keepDirtyValues: true, keepErrors: true },
   });
+  const [memberChanges, setMemberChanges] = useState(NO_ID_CHANGES);
+  const storedMemberIds = profile === null ? [] : listMemberIds(monitors, profile.id);
+  const selectedIds = new Set(applyIdChanges(storedMemberIds, memberChanges));
+  const members = monitors.filter(({ id }) => selectedIds.has(id));
 
   function closeForm(): void {
     isSavedRef.current = true;
     navigateBack();
   }
 
-  async function saveValues(values: Omit<ProfileDraft, 'id'>): Promise<void> {
+  async function saveValues(values: Pick<ProfileDraft, 'name' | 'geofence'>): Promise<void> {
     try {
-      await saveProfile(services, { id: profile?.id ?? null, ...values });
+      await saveProfile(services, { id: profile?.id ?? null, ...values, memberChanges });
       closeForm();
     } catch (error) {
       if (!(error instanceof DuplicateNameError)) throw error;
@@ -81,9 +87,13 @@ export function ProfileForm({ profile, monitors }: ProfileFormProps): ReactNode 
           <GeofenceSection />
           <Section title="Alerts">
             <RowCard>
-              <MonitorsRow monitors={monitors} />
+              <MonitorsRow
+                monitors={monitors}
+                monitorIds={members.map(({ id }) => id)}
+                onChange={(monitorIds) => setMemberChanges(diffIds(storedMemberIds, monitorIds))}
+              />
             </RowCard>
-            <LanOnlyNotice monitors={monitors} />
+            <LanOnlyNotice members={members} />
           </Section>
           {profile !== null && (
             <RowCard>
@@ -101,7 +111,10 @@ export function ProfileForm({ profile, monitors }: ProfileFormProps): ReactNode 
           )}
         </ScreenScroll>
       </FormProvider>
-      <DiscardGuard hasChanges={form.formState.isDirty} isSavedRef={isSavedRef} />
+      <DiscardGuard
+        hasChanges={form.formState.isDirty || hasIdChanges(memberChanges)}
+        isSavedRef={isSavedRef}
+      />
     </StackScreen>
   );
 }
