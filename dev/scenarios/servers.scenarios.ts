@@ -1,8 +1,8 @@
 import { NetworkError } from '@uptime/core/network';
 import type { Server } from '@uptime/core/server';
 import { PLAN_SETTING } from '@uptime/mobile/src/actions/plan/plan';
-import { writeServerSecret } from '@uptime/mobile/src/actions/servers/credentials';
 import { readHostKey } from '@uptime/mobile/src/actions/servers/sign-in';
+import { listSecretEntries } from '@uptime/mobile/src/actions/servers/stored-server';
 import { WAKE_TIMEOUT_MS } from '@uptime/mobile/src/actions/servers/wake-server';
 import { monitorsTable, queryMonitors } from '@uptime/mobile/src/database/tables/monitors';
 import { serversTable } from '@uptime/mobile/src/database/tables/servers';
@@ -12,6 +12,7 @@ import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
 import { NO_NETWORK } from '../fakes/network-info';
 import { PREVIEW_PORTS } from '../preview/preview-services';
 import { seedOutage } from './sample-data';
+import { seedSecrets } from './sample-secrets';
 import { buildServer } from './sample-servers';
 import type { FakeServices, Scenario } from './scenario';
 
@@ -47,7 +48,7 @@ async function seedServers(
   // A scenario reaches only loopback, so a wake packet is discarded and counts as sent.
   services.networkProbe.sendDatagram = async () => new Uint8Array();
   await seedOutage(services);
-  await writeServerSecret(services, server, password);
+  await seedSecrets(services, listSecretEntries({ server, secret: password }));
   const monitors = await queryMonitors(services.database).fetch();
   await applyChanges(services.database, [
     ...[server, NAS, RUNNER].map((row) => putRow(serversTable, row)),

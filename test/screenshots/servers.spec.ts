@@ -103,6 +103,32 @@ for (const [name, host, expectedText] of [
   });
 }
 
+const EDIT_FORM = { scenario: 'servers', path: '/server-form?id=db-01' };
+
+captureScreenState('servers-form-edit-deletion', {
+  ...EDIT_FORM,
+  async prepare(app) {
+    await app.getByRole('radio', { name: 'Key' }).click();
+    await pressButton(app, 'Generate a new key');
+    await pressButton(app, 'Save');
+  },
+  expectedText: 'Delete password and save',
+});
+
+for (const [name, host, expectedText] of [
+  ['unreachable', 'nas.home.arpa', 'Save anyway'],
+  ['other-host', 'localhost', 'Trust and send password'],
+] as const) {
+  captureScreenState(`servers-form-edit-${name}`, {
+    ...EDIT_FORM,
+    async prepare(app) {
+      await app.getByRole('textbox', { name: 'Host' }).fill(host);
+      await pressButton(app, 'Save');
+    },
+    expectedText,
+  });
+}
+
 for (const [name, lastCommand, expectedText] of [
   ['terminal', 'docker start postgres', 'Connected'],
   ['terminal-ended', 'exit', 'Session ended'],

@@ -1,7 +1,7 @@
 import type { Server } from '@uptime/core/server';
+import { seedSecrets } from '@uptime/dev/scenarios/sample-secrets';
 import { buildServer } from '@uptime/dev/scenarios/sample-servers';
 import type { SampleSshServer, SampleSshServerOptions } from '@uptime/dev/servers/ssh/sample-ssh-server';
-import { writeSecret } from '@uptime/mobile/src/actions/secrets/secrets';
 import { serversTable } from '@uptime/mobile/src/database/tables/servers';
 import type { Services } from '@uptime/mobile/src/services/services';
 
@@ -18,7 +18,7 @@ export async function insertSshServer(
   const { host, port, password } = sshServer;
   const server = buildServer({ host, port, hostKey: sshServer.getHostKey(), ...fields });
   await insertRows(services, serversTable, [server]);
-  await writeSecret(services, 'sshPassword', server.id, password);
+  await seedSecrets(services, [{ kind: 'sshPassword', ownerId: server.id, value: password }]);
   return sshServer;
 }
 

@@ -1,30 +1,12 @@
-import type { Server } from '@uptime/core/server';
 import { KeyImportError } from '@uptime/ssh/errors';
 import { importKeyPair } from '@uptime/ssh/key-pair';
 import type { KeyPair } from '@uptime/ssh/types';
 
 import type { Services } from '../../services/services';
-import { readSecret, writeSecret } from '../secrets/secrets';
+import { readSecret } from '../secrets/secrets';
 
 const MAX_KEY_FILE_BYTES = 32_768;
 const RENDER_DELAY_MS = 100;
-
-type SecretOwner = Pick<Server, 'id' | 'authType'>;
-
-/** Returns the password or the private key, depending on `authType`. */
-export function readServerSecret(services: Services, { id, authType }: SecretOwner): Promise<string | null> {
-  return readSecret(services, authType === 'password' ? 'sshPassword' : 'sshPrivateKey', id);
-}
-
-/** Also deletes the secret of the other `authType`. */
-export async function writeServerSecret(
-  services: Services,
-  { id, authType }: SecretOwner,
-  secret: string | null,
-): Promise<void> {
-  await writeSecret(services, 'sshPassword', id, authType === 'password' ? secret : null);
-  await writeSecret(services, 'sshPrivateKey', id, authType === 'key' ? secret : null);
-}
 
 /** An unreadable entry counts as missing, so that the form can replace it. */
 async function readSavedKeyPair(services: Services, serverId: string): Promise<KeyPair | null> {

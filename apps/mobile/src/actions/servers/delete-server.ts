@@ -5,20 +5,21 @@ import { serversTable } from '../../database/tables/servers';
 import { deleteRow, putRow, runTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { enforcePlanLimits } from '../plan/item-locks';
-import { deleteSecrets } from '../secrets/secrets';
+import { commitWithSecrets, listSecretDeletions } from '../secrets/secrets';
 
 export async function deleteServer(services: Services, serverId: string): Promise<void> {
   const { database } = services;
-  // Secrets go first: the keychain cannot be enumerated, so without the row they could never be deleted.
-  await deleteSecrets(services, 'server', serverId);
-  await runTransaction(database, async () => {
-    const monitors = await queryServerMonitors(database, serverId).fetch();
-    const tags = await queryNfcTags(database).fetch();
-    return [
-      deleteRow(serversTable, serverId),
-      ...monitors.map((monitor) => putRow(monitorsTable, { ...monitor, serverId: null })),
-      ...tags.filter((tag) => tag.serverId === serverId).map(({ id }) => deleteRow(nfcTagsTable, id)),
-    ];
-  });
+  await commitWithSecrets(services, listSecretDeletions('server', serverId), (secretChanges) =>
+    runTransaction(database, async () => {
+      const monitors = await queryServerMonitors(database, serverId).fetch();
+      const tags = await queryNfcTags(database).fetch();
+      return [
+        deleteRow(serversTable, serverId),
+        ...secretChanges,
+        ...monitors.map((monitor) => putRow(monitorsTable, { ...monitor, serverId: null })),
+        ...tags.filter((tag) => tag.serverId === serverId).map(({ id }) => deleteRow(nfcTagsTable, id)),
+      ];
+    }),
+  );
   await enforcePlanLimits(services);
 }

@@ -7,23 +7,35 @@ import { putRow, runTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { getPlan } from '../plan/plan';
 import { createId } from '../random-ids';
+import { commitWithSecrets } from '../secrets/secrets';
 import { classifyConnectionError, type ConnectionFailure } from './connection-failure';
-import { readServerSecret, writeServerSecret } from './credentials';
 import { getServerConnection } from './server-connection';
-import { signIn, type SignInContext } from './sign-in';
-import { fetchServer, storeHostKey } from './stored-server';
+import { signIn, type SignInContext, type SignInTarget } from './sign-in';
+import { formatSshAddress } from './ssh-address';
+import {
+  fetchLogin,
+  fetchServer,
+  isSameEndpoint,
+  isSameLogin,
+  listSecretEntries,
+  type Login,
+  replaceLogin,
+} from './stored-server';
 
-export interface ServerDraft extends Omit<Server, 'id' | 'hostKey' | 'isLocked' | 'createdAt'> {
+export type ServerFields = Omit<Server, 'id' | 'hostKey' | 'isLocked' | 'createdAt'>;
+
+/** A new server has every field. An edit has only those that the user changed. */
+export interface ServerDraft extends Partial<ServerFields> {
   /** Null creates a server. */
   id: string | null;
   /** The password or private key. Null keeps the saved one. */
   secret: string | null;
 }
 
-interface Login {
-  hostKey: HostKey | null;
-  secret: string | null;
-  isChanged: boolean;
+export interface LoginChange {
+  /** Null for a new server. */
+  saved: Login | null;
+  edited: Login;
 }
 
 async function assertCanAddServer(services: Services): Promise<void> {
@@ -31,34 +43,64 @@ async function assertCanAddServer(services: Services): Promise<void> {
   assertWithinLimit(await getPlan(services), 'servers', servers.length);
 }
 
-/** Completes `draft` from the stored server. A host key is trusted only for the host and port that presented it. */
-async function resolveLogin(services: Services, draft: ServerDraft): Promise<Login> {
-  if (draft.id === null) return { hostKey: null, secret: draft.secret, isChanged: true };
-  const saved = await fetchServer(services, draft.id);
-  const savedSecret = await readServerSecret(services, { id: draft.id, authType: draft.authType });
-  const secret = draft.secret ?? savedSecret;
-  const isSameEndpoint = saved.host === draft.host && saved.port === draft.port;
-  const isSameAccount = saved.username === draft.username && saved.authType === draft.authType;
+/** Applies `draft` to the saved server, which keeps its host key. */
+async function resolveDraft(services: Services, draft: ServerDraft): Promise<LoginChange> {
+  if (draft.id === null) {
+    await assertCanAddServer(services);
+    const fields = { id: createId(), hostKey: null, isLocked: false, createdAt: services.clock.now() };
+    return {
+      saved: null,
+      edited: { server: serverSchema.parse({ ...draft, ...fields }), secret: draft.secret },
+    };
+  }
+  const saved = await fetchLogin(services, draft.id);
+  const server = serverSchema.parse({ ...saved.server, ...draft });
+  const savedSecret = server.authType === saved.server.authType ? saved.secret : null;
+  return { saved, edited: { server, secret: draft.secret ?? savedSecret } };
+}
+
+/** Throws `PlanLimitError`, and refuses when the saved login is no longer `saved`. */
+export async function commitLoginChange(services: Services, { saved, edited }: LoginChange): Promise<void> {
+  if (saved === null) {
+    return commitWithSecrets(services, listSecretEntries(edited), (secretChanges) =>
+      runTransaction(services.database, async () => {
+        await assertCanAddServer(services);
+        return [putRow(serversTable, edited.server), ...secretChanges];
+      }),
+    );
+  }
+  await replaceLogin(services, saved, edited);
+  if (!isSameLogin(saved, edited)) getServerConnection(services, saved.server.id).restartConnection();
+}
+
+/** Returns null unless the server signs in with a password both before and after the change. */
+function getSavedPassword({ saved, edited }: LoginChange): string | null {
+  return saved?.server.authType === 'password' && edited.server.authType === 'password' ? saved.secret : null;
+}
+
+/** Another host or port has to be trusted again, and that prompt also asks to send the saved password. */
+function buildSignInTarget(change: LoginChange): SignInTarget {
+  const { saved, edited } = change;
+  if (saved === null || isSameEndpoint(saved.server, edited.server)) return edited.server;
+  const isPasswordReused = edited.secret !== null && edited.secret === getSavedPassword(change);
   return {
-    hostKey: isSameEndpoint ? saved.hostKey : null,
-    secret,
-    isChanged: !isSameEndpoint || !isSameAccount || secret !== savedSecret,
+    ...edited.server,
+    hostKey: null,
+    replacedServer: { address: formatSshAddress(saved.server), isPasswordReused },
   };
 }
 
-async function storeServer(services: Services, draft: ServerDraft, login: Login): Promise<void> {
-  const id = draft.id ?? createId();
-  await runTransaction(services.database, async () => {
-    if (draft.id === null) await assertCanAddServer(services);
-    const { isLocked, createdAt } =
-      draft.id === null
-        ? { isLocked: false, createdAt: services.clock.now() }
-        : await fetchServer(services, id);
-    const server = serverSchema.parse({ ...draft, id, hostKey: login.hostKey, isLocked, createdAt });
-    if (login.isChanged) await writeServerSecret(services, server, login.secret);
-    return [putRow(serversTable, server)];
-  });
-  if (login.isChanged) getServerConnection(services, id).restartConnection();
+/** Signs in, and returns the edited login with the host key and the secret that worked. */
+async function verifyLogin(services: Services, change: LoginChange, context: SignInContext): Promise<Login> {
+  const { saved, edited } = change;
+  const { client, secret } = await signIn(services, buildSignInTarget(change), edited.secret, context);
+  client.close();
+  // An answer to the server's own prompt can sign in without a password, which does not disprove the saved one.
+  const isSameHostKey = client.hostKey.fingerprint === saved?.server.hostKey?.fingerprint;
+  return {
+    server: { ...edited.server, hostKey: client.hostKey },
+    secret: secret ?? (isSameHostKey ? getSavedPassword(change) : null),
+  };
 }
 
 /**
@@ -70,30 +112,41 @@ export async function saveServer(
   draft: ServerDraft,
   context: SignInContext,
 ): Promise<ConnectionFailure | null> {
-  if (draft.id === null) await assertCanAddServer(services);
-  let login = await resolveLogin(services, draft);
-  if (login.isChanged) {
+  const change = await resolveDraft(services, draft);
+  if (change.saved === null || !isSameLogin(change.saved, change.edited)) {
     try {
-      const { host, port, username, authType } = draft;
-      const target = { host, port, username, authType, hostKey: login.hostKey };
-      const { client, secret } = await signIn(services, target, login.secret, context);
-      client.close();
-      login = { hostKey: client.hostKey, secret, isChanged: true };
+      change.edited = await verifyLogin(services, change, context);
     } catch (error) {
       return classifyConnectionError(services, error);
     }
   }
-  await storeServer(services, draft, login);
+  await commitLoginChange(services, change);
   return null;
 }
 
-/** Saves without signing in, and therefore without the password. A key is kept, because it may exist nowhere else. */
-export async function saveUnverifiedServer(services: Services, draft: ServerDraft): Promise<void> {
-  const login = await resolveLogin(services, draft);
-  await storeServer(services, draft, { ...login, secret: draft.authType === 'key' ? login.secret : null });
+/**
+ * Returns the change that saves `draft` without signing in, for the user to confirm before `commitLoginChange`.
+ * A typed password is left out, while a new key is included, because it may exist nowhere else. The trusted host
+ * key stays, so that another address receives the saved secret only by proving that it is the same server.
+ */
+export async function prepareUnverifiedSave(services: Services, draft: ServerDraft): Promise<LoginChange> {
+  const change = await resolveDraft(services, draft);
+  const { saved, edited } = change;
+  if (edited.server.authType === 'key') return change;
+  const canKeepPassword =
+    saved !== null && (saved.server.hostKey !== null || isSameEndpoint(saved.server, edited.server));
+  return { saved, edited: { ...edited, secret: canKeepPassword ? getSavedPassword(change) : null } };
+}
+
+/** Returns the type of the saved secret that `change` deletes or overwrites, or null when it loses none. */
+export function getDeletedSecretType({ saved, edited }: LoginChange): Server['authType'] | null {
+  if (saved === null || saved.secret === null) return null;
+  return edited.secret === saved.secret ? null : saved.server.authType;
 }
 
 export async function replaceHostKey(services: Services, serverId: string, hostKey: HostKey): Promise<void> {
-  await storeHostKey(services, serverId, hostKey);
+  await runTransaction(services.database, async () => [
+    putRow(serversTable, { ...(await fetchServer(services, serverId)), hostKey }),
+  ]);
   getServerConnection(services, serverId).restartConnection();
 }

@@ -1,11 +1,11 @@
+import { PlanLimitError } from '@uptime/core/entitlements';
 import type { SshClient } from '@uptime/ssh/types';
 
 import type { Services } from '../../services/services';
 import { defineRuntimeState } from '../concurrency';
 import { classifyConnectionError, type ConnectionFailure } from './connection-failure';
-import { readServerSecret, writeServerSecret } from './credentials';
 import { signIn, type SignInPrompt } from './sign-in';
-import { fetchUnlockedServer, storeHostKey } from './stored-server';
+import { fetchLogin, isSameLogin, replaceLogin } from './stored-server';
 
 export type ConnectionState =
   | { status: 'connecting'; prompt: SignInPrompt | null }
@@ -29,17 +29,17 @@ async function runConnection(
   signal: AbortSignal,
   setState: (state: ConnectionState) => void,
 ): Promise<void> {
-  const server = await fetchUnlockedServer(services, serverId);
-  const savedSecret = await readServerSecret(services, server);
-  const { client, secret } = await signIn(services, server, savedSecret, {
+  const saved = await fetchLogin(services, serverId);
+  if (saved.server.isLocked) throw new PlanLimitError('servers');
+  const { client, secret } = await signIn(services, saved.server, saved.secret, {
     signal,
     showPrompt: (prompt) => setState({ status: 'connecting', prompt }),
   });
   try {
     if (signal.aborted) return;
     signal.addEventListener('abort', client.close);
-    if (server.hostKey === null) await storeHostKey(services, serverId, client.hostKey);
-    if (savedSecret === null) await writeServerSecret(services, server, secret);
+    const verified = { server: { ...saved.server, hostKey: client.hostKey }, secret: saved.secret ?? secret };
+    if (!isSameLogin(saved, verified)) await replaceLogin(services, saved, verified);
     setState({ status: 'connected', client });
     const closeError = await client.closed;
     if (closeError !== null) throw closeError;

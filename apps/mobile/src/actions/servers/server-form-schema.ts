@@ -1,6 +1,7 @@
 import { parsePort } from '@uptime/checks/targets/address-parts';
 import { formatUrlHost } from '@uptime/checks/targets/endpoint';
 import { acceptValue } from '@uptime/checks/targets/parse-result';
+import { pickChangedFields } from '@uptime/core/edits';
 import { MAX_NAME_LENGTH } from '@uptime/core/monitor';
 import { DEFAULT_SSH_PORT, type Server, serverSchema } from '@uptime/core/server';
 import { truncateText } from '@uptime/core/text';
@@ -10,7 +11,7 @@ import type { KeyPair } from '@uptime/ssh/types';
 import { z } from 'zod';
 
 import { createTextSchema, optionalNameSchema } from '../monitor-form/field-schemas';
-import type { ServerDraft } from './save-server';
+import type { ServerDraft, ServerFields } from './save-server';
 import { parseSshAddress } from './ssh-address';
 
 function createOptionalTextSchema<T>(
@@ -32,7 +33,7 @@ export const serverFormSchema = z
     macAddress: createOptionalTextSchema(parseMacAddress),
     broadcastAddress: createOptionalTextSchema(parseBroadcastAddress),
   })
-  .transform(({ address, password, keyPair, ...fields }, context): ServerDraft => {
+  .transform(({ address, password, keyPair, ...fields }, context): Required<ServerDraft> => {
     const username = address.username ?? fields.username;
     if (username === '') {
       context.addIssue({ code: 'custom', path: ['username'], message: 'Enter the user to sign in as.' });
@@ -65,4 +66,16 @@ export function buildServerFormValues(server: Partial<Server>, keyPair: KeyPair 
     macAddress: server.macAddress ?? '',
     broadcastAddress: server.broadcastAddress ?? '',
   };
+}
+
+/** Omits what is unchanged since the form opened with `initialServer` and `initialKeyPair`. */
+export function omitUnchangedFields(
+  { id, secret, ...fields }: Required<ServerDraft>,
+  initialServer: ServerFields,
+  initialKeyPair: KeyPair | null,
+): ServerDraft {
+  const changedFields = pickChangedFields(initialServer, fields);
+  if (secret === null || secret === initialKeyPair?.privateKey) return { ...changedFields, id, secret: null };
+  // Without its `authType`, a new private key could be sent as a password.
+  return { ...changedFields, id, secret, authType: fields.authType };
 }

@@ -6,7 +6,10 @@ import type { Challenge, ConnectOptions, Credential, HostKey, SshClient } from '
 import type { Services } from '../../services/services';
 import { HostKeyChangedError } from './connection-failure';
 
-export type SignInTarget = Pick<Server, 'host' | 'port' | 'username' | 'authType' | 'hostKey'>;
+export interface SignInTarget extends Pick<Server, 'host' | 'port' | 'username' | 'authType' | 'hostKey'> {
+  /** Set when an edit changes the host or port. `isPasswordReused` means that its saved password will be sent. */
+  replacedServer?: { address: string; isPasswordReused: boolean };
+}
 
 export interface HostKeyPrompt {
   type: 'host_key';

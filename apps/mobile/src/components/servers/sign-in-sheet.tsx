@@ -3,7 +3,12 @@ import { useIsFocused } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
-import type { ChallengePrompt, HostKeyPrompt, SignInPrompt } from '../../actions/servers/sign-in';
+import type {
+  ChallengePrompt,
+  HostKeyPrompt,
+  SignInPrompt,
+  SignInTarget,
+} from '../../actions/servers/sign-in';
 import { formatSshAddress } from '../../actions/servers/ssh-address';
 import { AppText } from '../app-text';
 import { Button } from '../button';
@@ -14,19 +19,32 @@ import { FingerprintCommandRow, FingerprintRow } from './host-key-rows';
 
 const MAX_SERVER_TEXT_LENGTH = 1000;
 
+function describeTrust(target: SignInTarget): string {
+  const { host, replacedServer } = target;
+  if (replacedServer === undefined) {
+    return `This is the first connection to ${host}. Your password or key is used only after you trust its fingerprint.`;
+  }
+  const credentialText = replacedServer.isPasswordReused
+    ? 'it receives the password that you saved for the old address'
+    : 'the app signs in there';
+  return `You changed ${replacedServer.address} to ${formatSshAddress(target)}. If you trust it, ${credentialText}. Its host key replaces the saved one once that has worked.`;
+}
+
 function HostKeySheet({ prompt }: { prompt: HostKeyPrompt }): ReactNode {
   const { target, hostKey, submitAnswer } = prompt;
   return (
     <Sheet title="Trust this server?" isVisible onClose={() => submitAnswer(false)}>
       <AppText color="onSurfaceVariant" style={styles.text}>
-        This is the first connection to {target.host}. Your password or key is used only after you trust its
-        fingerprint.
+        {describeTrust(target)}
       </AppText>
       <RowCard>
         <FingerprintRow label="Fingerprint" hostKey={hostKey} />
         <FingerprintCommandRow hostKey={hostKey} />
       </RowCard>
-      <Button label="Trust and connect" onPress={() => submitAnswer(true)} />
+      <Button
+        label={target.replacedServer?.isPasswordReused ? 'Trust and send password' : 'Trust and connect'}
+        onPress={() => submitAnswer(true)}
+      />
       <Button label="Cancel" variant="secondary" onPress={() => submitAnswer(false)} />
     </Sheet>
   );

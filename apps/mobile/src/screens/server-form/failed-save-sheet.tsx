@@ -1,27 +1,42 @@
+import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import type { ReactNode } from 'react';
 
 import type { ConnectionFailure } from '../../actions/servers/connection-failure';
-import type { ServerDraft } from '../../actions/servers/save-server';
+import { getDeletedSecretType, type LoginChange } from '../../actions/servers/save-server';
+import { formatSshAddress } from '../../actions/servers/ssh-address';
+import { isSameEndpoint, type Login } from '../../actions/servers/stored-server';
+import { Banner } from '../../components/banner';
 import { ConfirmSheet } from '../../components/confirm-sheet';
 import { FAILURE_APPEARANCE, FailureBanner } from '../../components/servers/connection-failure-notice';
 import { Sheet } from '../../components/sheet';
 
 export interface FailedSave {
-  draft: ServerDraft;
   failure: ConnectionFailure;
+  /** What saving without a sign-in stores. */
+  change: LoginChange;
 }
 
 interface FailedSaveSheetProps extends FailedSave {
   onClose: () => void;
-  onSave: (draft: ServerDraft) => void;
+  onSave: (change: LoginChange) => void;
 }
 
-const UNVERIFIED_SAVE_HINTS = {
-  password: 'You can save it without a password, and enter that when you first connect.',
-  key: 'You can save it with this key, and connect later.',
-};
+const SECRET_NOUNS = { password: 'password', key: 'private key' };
 
-export function FailedSaveSheet({ draft, failure, onClose, onSave }: FailedSaveSheetProps): ReactNode {
+function describeKeptSecret({ server, secret }: Login): string {
+  if (server.authType === 'key') return 'You can save it with this key, and connect later.';
+  return secret === null
+    ? 'You can save it without a password, and enter that when you first connect.'
+    : 'You can save it and connect later. The saved password stays until a new one has worked.';
+}
+
+function describeLosslessSave({ saved, edited }: LoginChange): string {
+  const secretText = describeKeptSecret(edited);
+  if (!saved?.server.hostKey || isSameEndpoint(saved.server, edited.server)) return secretText;
+  return `${secretText} The app signs in at the new address only if it has the host key that you already trust.`;
+}
+
+export function FailedSaveSheet({ change, failure, onClose, onSave }: FailedSaveSheetProps): ReactNode {
   if (failure.cause === 'host_key_changed') {
     return (
       <Sheet title="Replace the host key first" isVisible onClose={onClose}>
@@ -29,15 +44,31 @@ export function FailedSaveSheet({ draft, failure, onClose, onSave }: FailedSaveS
       </Sheet>
     );
   }
+  const deletedType = getDeletedSecretType(change);
+  const sheetProps = {
+    title: FAILURE_APPEARANCE[failure.cause].title,
+    cancelLabel: 'Keep editing',
+    isVisible: true,
+    onClose,
+    onConfirm: () => onSave(change),
+  };
+  if (change.saved === null || deletedType === null) {
+    const message = `${failure.message}\n\n${describeLosslessSave(change)}`;
+    return <ConfirmSheet {...sheetProps} message={message} confirmLabel="Save anyway" />;
+  }
   return (
     <ConfirmSheet
-      title={FAILURE_APPEARANCE[failure.cause].title}
-      message={`${failure.message}\n\n${UNVERIFIED_SAVE_HINTS[draft.authType]}`}
-      confirmLabel="Save anyway"
-      cancelLabel="Keep editing"
-      isVisible
-      onClose={onClose}
-      onConfirm={() => onSave(draft)}
-    />
+      {...sheetProps}
+      message={failure.message}
+      confirmLabel={`Delete ${deletedType} and save`}
+      isDestructive
+    >
+      <Banner
+        tone="down"
+        icon={TriangleAlert}
+        title={`Saving now deletes the saved ${SECRET_NOUNS[deletedType]}`}
+        message={`It is this phone’s only way to sign in to ${formatSshAddress(change.saved.server)}, and your changes have not worked yet. This can’t be undone.`}
+      />
+    </ConfirmSheet>
   );
 }

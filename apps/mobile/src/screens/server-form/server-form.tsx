@@ -4,8 +4,18 @@ import { DEFAULT_BROADCAST_ADDRESS } from '@uptime/core/wake-on-lan';
 import { type ReactNode, useRef, useState } from 'react';
 import { FormProvider, useForm } from 'react-hook-form';
 
-import { saveServer, saveUnverifiedServer, type ServerDraft } from '../../actions/servers/save-server';
-import { serverFormSchema, type ServerFormValues } from '../../actions/servers/server-form-schema';
+import {
+  commitLoginChange,
+  type LoginChange,
+  prepareUnverifiedSave,
+  saveServer,
+  type ServerDraft,
+} from '../../actions/servers/save-server';
+import {
+  omitUnchangedFields,
+  serverFormSchema,
+  type ServerFormValues,
+} from '../../actions/servers/server-form-schema';
 import { RowCard } from '../../components/card';
 import { DiscardGuard } from '../../components/discard-guard';
 import { FormTextField } from '../../components/form-text-field';
@@ -38,6 +48,8 @@ export function ServerForm({ server, defaultValues, hasSavedPassword = false }: 
   const services = useServices();
   const form = useForm({ defaultValues, resolver: zodResolver(serverFormSchema) });
   useErrorRevalidation(form);
+  const [initialServer] = useState(server);
+  const [initialKeyPair] = useState(defaultValues.keyPair);
   const isSavedRef = useRef(false);
   const createSignal = useAbortSignal();
   const { prompt, showPrompt } = useSignInPrompt();
@@ -49,21 +61,23 @@ export function ServerForm({ server, defaultValues, hasSavedPassword = false }: 
     navigateBack();
   }
 
-  async function submitDraft(draft: ServerDraft): Promise<void> {
+  async function submitValues(values: Required<ServerDraft>): Promise<void> {
+    const draft =
+      initialServer === null ? values : omitUnchangedFields(values, initialServer, initialKeyPair);
     const failure = await saveServer(services, draft, { showPrompt, signal: createSignal() });
     if (failure === null) return closeSavedForm();
     if (failure.cause === 'cancelled') return;
     services.haptics.playFeedback('error');
-    if (failure.cause === 'authentication_failed' && draft.authType === 'password') {
+    if (failure.cause === 'authentication_failed' && values.authType === 'password') {
       form.setError('password', { message: failure.message }, { shouldFocus: true });
     } else {
-      setFailedSave({ draft, failure });
+      setFailedSave({ failure, change: await prepareUnverifiedSave(services, draft) });
     }
   }
 
-  const saveAction = useAction(submitDraft);
-  const saveUnverifiedAction = useAction((draft: ServerDraft) =>
-    saveUnverifiedServer(services, draft).then(closeSavedForm),
+  const saveAction = useAction(submitValues);
+  const saveUnverifiedAction = useAction((change: LoginChange) =>
+    commitLoginChange(services, change).then(closeSavedForm),
   );
 
   return (
@@ -74,7 +88,7 @@ export function ServerForm({ server, defaultValues, hasSavedPassword = false }: 
         <HeaderButton
           label="Save"
           isLoading={saveAction.isRunning || saveUnverifiedAction.isRunning}
-          onPress={() => void form.handleSubmit((draft) => saveAction.run(draft))()}
+          onPress={() => void form.handleSubmit((values) => saveAction.run(values))()}
         />
       }
     >

@@ -10,7 +10,8 @@ export function useSignInPrompt(): { prompt: SignInPrompt | null; showPrompt: Si
   function showPrompt(nextPrompt: SignInPrompt | null): void {
     if (nextPrompt?.type !== 'host_key') return setPrompt(nextPrompt);
     const { target, hostKey, submitAnswer } = nextPrompt;
-    const identity = `${target.host} ${target.port} ${hostKey.fingerprint}`;
+    // Trust that was given for a typed password is no consent to send the saved one.
+    const identity = `${target.host} ${target.port} ${hostKey.fingerprint} ${target.replacedServer?.isPasswordReused}`;
     if (identity === trustedIdentityRef.current) return submitAnswer(true);
     setPrompt({
       ...nextPrompt,

@@ -9,7 +9,7 @@ import type { TestServices } from '@uptime/test/support/test-services';
 import { router } from 'expo-router';
 import { utils } from 'ssh2';
 
-import { serversTable } from '../../database/tables/servers';
+import { queryServers, serversTable } from '../../database/tables/servers';
 
 // jest-expo has no mock for the native web view of a DOM component. Browser tests cover the emulator.
 jest.mock('expo/dom/internal', () => ({ WebView: () => null }));
@@ -73,6 +73,43 @@ describe('the form', () => {
     await pressButton('Save anyway');
 
     expect(await screen.findByLabelText('Terminal on nas.example.com')).toBeOnTheScreen();
+  });
+
+  it('names the password that saving a rejected key deletes', async () => {
+    await insertSshServer(services);
+    await renderApp(services, '/server-form?id=db-01');
+    await fireEventAsync.press(await screen.findByRole('radio', { name: 'Key' }));
+    await pressButton('Generate a new key');
+
+    await pressButton('Save');
+
+    expect(await screen.findByText('Saving now deletes the saved password')).toBeOnTheScreen();
+  });
+
+  it('asks before it sends the saved password to another address', async () => {
+    await insertSshServer(services);
+    const otherServer = await startTestSshServer();
+    await renderApp(services, '/server-form?id=db-01');
+    await fillField('Port', String(otherServer.port));
+
+    await pressButton('Save');
+
+    expect(await screen.findByRole('button', { name: 'Trust and send password' })).toBeOnTheScreen();
+  });
+
+  it('saves only the edited field of a server that changed while the form was open', async () => {
+    await insertRows(services, serversTable, [buildServer()]);
+    await renderApp(services, '/server-form?id=db-01');
+    await fillField('Name', 'Primary');
+    await act(() => insertRows(services, serversTable, [buildServer({ username: 'root' })]));
+
+    await pressButton('Save');
+
+    await waitFor(async () =>
+      expect(await queryServers(services.database).fetch()).toMatchObject([
+        { name: 'Primary', username: 'root' },
+      ]),
+    );
   });
 
   it('explains a pasted public key', async () => {
