@@ -53,6 +53,7 @@ const REQUIRED_TEXTS_BY_PATH: Record<string, string[]> = {
   'ios/UptimeConsole/AppDelegate.swift': [
     'isExcludedFromBackup = true',
     'initializeReactHost(',
+    'devMenuConfiguration: RCTDevMenuConfiguration())',
     'RCTUserInterfaceStyleDidChangeNotification',
   ],
   'android/app/src/main/AndroidManifest.xml': [

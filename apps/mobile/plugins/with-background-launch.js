@@ -7,12 +7,13 @@ const FACTORY_DECLARATION = '  var reactNativeFactory: RCTReactNativeFactory?';
 
 // The call does nothing once a scene has created the host, and a later scene reuses this host.
 // In a debug build, expo-dev-client must choose the bundle first.
+// RCTDevMenuConfiguration.default() is nil in a release build, and Swift traps on nil for this nonnull parameter.
 const INITIALIZE_HOST_SWIFT = `#if !DEBUG
     DispatchQueue.main.async {
       factory.rootViewFactory.initializeReactHost(
         launchOptions: nil,
         bundleConfiguration: factory.bundleConfiguration,
-        devMenuConfiguration: RCTDevMenuConfiguration.default())
+        devMenuConfiguration: RCTDevMenuConfiguration())
     }
 #endif`;
 
