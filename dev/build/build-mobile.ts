@@ -4,6 +4,7 @@ import type { SourceMapPayload } from 'node:module';
 import path from 'node:path';
 
 import { findDevelopmentSources, listLargestDependencies } from './bundle-contents';
+import { findIneffectivePatches, readFilePatches, resolveAndroidAutolinking } from './library-patches';
 import { findDevClientSettings, findMissingRequirements } from './native-requirements';
 
 const APP_DIRECTORY = path.join(__dirname, '../../apps/mobile');
@@ -75,6 +76,7 @@ inspectHermesBundles();
 const problems = [
   ...findMissingRequirements(APP_DIRECTORY),
   ...findDevClientSettings(APP_DIRECTORY),
+  ...findIneffectivePatches(readFilePatches(), resolveAndroidAutolinking(APP_DIRECTORY)),
   ...findBundledDevelopmentCode(),
 ];
 for (const problem of problems) console.error(problem);
