@@ -34,6 +34,7 @@ function openSocket() {
 
 it.each([
   ['Connection refused', 'connection_refused'],
+  ['Connection reset', 'connection_reset'],
   [
     'failed to connect to /192.0.2.1 (port 22) after 1000ms: isConnected failed: EHOSTUNREACH',
     'host_unreachable',
@@ -75,6 +76,16 @@ it('rejects when the end is reported before the connection', async () => {
   emitNativeEvent('connect');
 
   await expect(socket).rejects.toMatchObject({ code: 'connection_reset' });
+});
+
+it('sets no option on a socket whose reset is reported before the connection', async () => {
+  const socket = startConnecting();
+
+  emitNativeEvent('error', { error: 'Connection reset' });
+  emitNativeEvent('connect');
+  await Promise.allSettled([socket]);
+
+  expect(native.setNoDelay).not.toHaveBeenCalled();
 });
 
 it('writes bytes', async () => {

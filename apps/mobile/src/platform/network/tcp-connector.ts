@@ -63,13 +63,15 @@ function connectSocket(
 ): Promise<TcpSocket> {
   return new Promise((resolve, reject) => {
     const socket = new TcpSockets.Socket();
+    // Android starts reading before it reports the connection, so each of these events can come first.
     socket.on('error', (error) => reject(convertSocketError(error)));
-    // Android starts reading before it reports the connection, so "data" and "end" can come first.
     socket.on('data', (chunk) => listener.onData(new Uint8Array(Buffer.from(chunk))));
     socket.on('end', () => reject(new NetworkError('connection_reset')));
     // iOS truncates `connectTimeout` to whole seconds.
     const connectTimeout = Math.ceil(timeoutMs / SECOND_MS) * SECOND_MS;
     socket.connect({ host, port, connectTimeout }, () => {
+      // An "error" destroys the socket, and a call on a destroyed socket would crash the Android app.
+      if (socket.destroyed) return;
       // Android can lose a destroy() that precedes the connection, so a late socket is destroyed here.
       if (signal.aborted) socket.destroy();
       else resolve(wrapConnectedSocket(socket, listener));
