@@ -1,9 +1,11 @@
+import { providerIdSchema } from '@uptime/core/integration';
 import { reportedStatusSchema } from '@uptime/core/monitor-state';
 import type { ObservedMonitor, RemoteMonitor } from '@uptime/core/relay/integration-protocol';
 import { DAY_MS } from '@uptime/core/time';
 import fc from 'fast-check';
 
 import {
+  diffHideRequests,
   diffListing,
   diffRelayMonitors,
   diffWebhookMonitor,
@@ -77,38 +79,100 @@ describe('a listing', () => {
       { monitor: { statusChangedAt } },
     ]);
   });
-
-  it('removes an unlisted monitor', () => {
-    expect(diffAt(200, buildStored(), []).removed).toEqual([buildObserved()]);
-  });
 });
 
-describe('an unlisted Uptime Kuma monitor', () => {
-  const listed = buildStored({ provider: 'uptime_kuma' });
-  const absent = storeDiff(listed, diffAt(30 * DAY_MS, listed, []));
+describe('a monitor that a listing omits', () => {
+  const listed = buildStored();
+  const absent = storeDiff(listed, diffAt(DAY_MS, listed, []));
 
-  it('is paused first', () => {
-    expect(absent.monitors).toMatchObject([{ status: 'paused', detail: 'Paused or deleted' }]);
-  });
+  function buildAccount(prefix: string): RemoteMonitor[] {
+    return Array.from({ length: 2000 }, (_, index) => buildMonitor({ remoteId: `${prefix}${index}` }));
+  }
 
-  it('is unchanged for seven days', () => {
-    expect(diffAt(37 * DAY_MS - 1, absent, []).unchanged).toHaveLength(1);
-  });
-
-  it('is removed after seven days', () => {
-    expect(diffAt(37 * DAY_MS, absent, []).removed).toHaveLength(1);
-  });
-
-  it('resumes when it is listed again', () => {
-    expect(diffAt(31 * DAY_MS, absent, [buildMonitor()]).changed).toMatchObject([
-      { monitor: { status: 'up', detail: '' } },
+  it.each([
+    ['uptime_kuma', false],
+    ['gatus', false],
+    ['uptimerobot', true],
+    ['healthchecks', true],
+    ['statuscake', true],
+    ['better_stack', true],
+    ['hetrixtools', true],
+  ] as const)('of %s starts with isHidden=%s', (provider, isHidden) => {
+    expect(diffAt(200, buildStored({ provider }), []).changed).toMatchObject([
+      { monitor: { absence: { startedAt: 200, isHidden } } },
     ]);
   });
 
-  it('is removed when listed monitors fill the limit', () => {
-    const monitors = Array.from({ length: 2000 }, (_, index) => buildMonitor({ remoteId: String(index) }));
+  it.each([
+    [undefined, 7 * DAY_MS - 1, false],
+    [undefined, 7 * DAY_MS, true],
+    [35, 35 * DAY_MS - 1, false],
+    [35, 35 * DAY_MS, true],
+  ])('with hideAfterDays=%s has after %d ms isHidden=%s', (hideAfterDays, durationMs, isHidden) => {
+    const stored = { ...absent, monitors: absent.monitors.map((monitor) => ({ ...monitor, hideAfterDays })) };
 
-    expect(diffAt(31 * DAY_MS, absent, monitors).removed).toMatchObject([{ remoteId: 'a' }]);
+    const { monitors } = storeDiff(stored, diffAt(DAY_MS + durationMs, stored, []));
+
+    expect(monitors).toMatchObject([{ absence: { isHidden } }]);
+  });
+
+  it.each([
+    [90 * DAY_MS, 0],
+    [90 * DAY_MS + 1, 1],
+  ])('after %d ms gives %d removals', (durationMs, expectedCount) => {
+    expect(diffAt(DAY_MS + durationMs, absent, []).removed).toHaveLength(expectedCount);
+  });
+
+  it('loses its absence when it is listed again', () => {
+    expect(diffAt(2 * DAY_MS, absent, [buildMonitor()]).changed).toEqual([
+      { kind: 'status', monitor: buildObserved({ statusChangedAt: 2 * DAY_MS, observedAt: 2 * DAY_MS }) },
+    ]);
+  });
+
+  it('is retained when another full account replaces its own', () => {
+    const stored = storeDiff(listed, diffAt(200, buildStored({ monitors: [] }), buildAccount('first')));
+
+    expect(diffAt(300, stored, buildAccount('second')).removed).toEqual([]);
+  });
+
+  it('is removed as the longest absent one beyond 4,000 monitors', () => {
+    const stored = storeDiff(absent, diffAt(2 * DAY_MS, absent, buildAccount('first')));
+
+    expect(diffAt(3 * DAY_MS, stored, buildAccount('second')).removed).toMatchObject([{ remoteId: 'a' }]);
+  });
+
+  it('ignores a hide request that precedes its last report', () => {
+    expect(diffHideRequests(absent, [{ remoteId: 'a', hideRequestedAt: 99 }]).changed).toEqual([]);
+  });
+
+  it('is never removed by any 90 days of listings, webhooks and hide requests', () => {
+    const step = fc.record({
+      kind: fc.constantFrom('listing', 'webhook', 'hide'),
+      remoteId: fc.constantFrom('a', 'b', 'c'),
+      delayMs: fc.integer({ min: 1, max: 4 * DAY_MS }),
+    });
+
+    fc.assert(
+      fc.property(
+        fc.constantFrom(...providerIdSchema.options),
+        fc.array(step, { maxLength: 22, size: 'max' }),
+        (provider, steps) => {
+          let stored = buildStored({ provider });
+          let now = 100;
+          for (const { kind, remoteId, delayMs } of steps) {
+            now += delayMs;
+            const diffs = {
+              listing: diffAt(now, stored, [buildMonitor({ remoteId })]),
+              webhook: diffWebhookMonitor(stored, buildMonitor({ remoteId }), now),
+              hide: diffHideRequests(stored, [{ remoteId, hideRequestedAt: now }]),
+            };
+            stored = storeDiff(stored, diffs[kind]);
+
+            expect(stored.monitors.filter((monitor) => monitor.remoteId === 'a')).toHaveLength(1);
+          }
+        },
+      ),
+    );
   });
 });
 

@@ -55,8 +55,8 @@ export interface UptimeProvider {
   maxRequestsPerSecond?: number;
   /** How long a listing can still show the old status after the webhook for a change. */
   listingLagMs?: number;
-  /** True when a listing cannot distinguish a paused monitor from a deleted one. */
-  omitsPausedMonitors?: boolean;
+  /** True when a listing can omit a monitor that exists, for example after a restart. */
+  hasPartialListings?: boolean;
   /** True when an exceeded rate limit gets the same response as a wrong key. */
   rateLimitsWithAuthFailure?: boolean;
 

@@ -38,6 +38,28 @@ it.each([
   expect(buildRemoteMonitor({ ...DRAFT, ...overrides }).name).toBe(expectedName);
 });
 
+it.each(['name', 'target', 'detail'] as const)('masks a token in a %s that has no scheme', (field) => {
+  const monitor = buildRemoteMonitor({ ...DRAFT, [field]: 'example.com/health?token=hunter2' });
+
+  expect(JSON.stringify(monitor)).not.toContain('hunter2');
+});
+
+it.each([
+  'core_example-com-health?token=hunter2',
+  '_https:--admin:hunter2@example-com',
+  '_example-com-hooks-q3zr8vn1xkp0tfb7myc2lw',
+  '_hc-ping-com-678b19e1-8c91-4429-9d16-8fdcea162094',
+])('hashes the remoteId %s', (remoteId) => {
+  expect(buildRemoteMonitor({ ...DRAFT, remoteId }).remoteId).toMatch(/^[\da-f]{32}$/);
+});
+
+it.each(['core_web-ui', 'suite:core_is-it-up?', 'b55ed897e0b7fb9f1b5d3be98f7bc38971d36894'])(
+  'keeps the remoteId %s',
+  (remoteId) => {
+    expect(buildRemoteMonitor({ ...DRAFT, remoteId }).remoteId).toBe(remoteId);
+  },
+);
+
 it('satisfies the relay protocol for any text and numbers', () => {
   const text = fc.string({ unit: 'binary', maxLength: 300, size: 'max' });
   const fields = fc.record({

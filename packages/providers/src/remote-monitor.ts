@@ -8,6 +8,10 @@ import {
 } from '@uptime/core/relay/integration-protocol';
 import { truncateText } from '@uptime/core/text';
 import { DAY_MS } from '@uptime/core/time';
+import { maskUrlSecrets } from '@uptime/core/url-secrets';
+
+/** A push monitor is listed again only after its next push, which can be a month away. */
+export const HIDE_AFTER_DAYS = { default: 7, push: 35 };
 
 const MIN_TOKEN_LENGTH = 20;
 // Bounds the time that regular expressions spend on a provider's text.
@@ -24,6 +28,7 @@ export interface MonitorDraft extends StatusReport {
   target?: string | null;
   latencyMs?: number | null;
   statusChangedAt?: number | null;
+  hideAfterDays?: number;
 }
 
 export const STATUS_REPORTS = {
@@ -33,8 +38,8 @@ export const STATUS_REPORTS = {
   pending: { status: 'pending', detail: 'No result yet' },
   paused: { status: 'paused', detail: 'Paused' },
   maintenance: { status: 'paused', detail: 'In maintenance' },
-  /** Stored monitors are recognized by this detail: see `isAbsent`. */
-  absent: { status: 'paused', detail: 'Paused or deleted' },
+  unlisted: { status: 'pending', detail: 'The service does not list it' },
+  hidden: { status: 'paused', detail: 'The service no longer lists it' },
   unrecognized: { status: 'pending', detail: 'Unrecognized status' },
 } satisfies Record<string, StatusReport>;
 
@@ -46,11 +51,6 @@ export function getStatusReport(statusTable: StatusTable, nativeStatus: string):
   return report ?? STATUS_REPORTS.unrecognized;
 }
 
-/** True for a stored monitor that the last listing omitted. */
-export function isAbsent({ detail }: StatusReport): boolean {
-  return detail === STATUS_REPORTS.absent.detail;
-}
-
 export function hashRemoteId(text: string): string {
   return bytesToHex(sha256(utf8ToBytes(text))).slice(0, 32);
 }
@@ -60,7 +60,8 @@ export function hashRemoteId(text: string): string {
  * `remoteId` alone and is idempotent, so that stored and uploaded ids convert to the id of the next poll.
  */
 export function maskRemoteId(remoteId: string): string {
-  const mayHoldSecret = remoteId.includes('_') && SECRET_ID_PATTERNS.some((pattern) => pattern.test(remoteId));
+  const mayHoldSecret =
+    remoteId.includes('_') && SECRET_ID_PATTERNS.some((pattern) => pattern.test(remoteId));
   return mayHoldSecret ? hashRemoteId(remoteId) : remoteId;
 }
 
@@ -94,7 +95,7 @@ function redactAddress(address: string): string {
 
 /** Providers use a URL as the default name, and quote it in error messages. */
 function redactText(text: string): string {
-  return normalizeText(text).replace(/\b[a-z]{2,12}:\/\/[^ "]+/gi, redactAddress);
+  return maskUrlSecrets(normalizeText(text).replace(/\b[a-z]{2,12}:\/\/[^ "]+/gi, redactAddress));
 }
 
 function roundWithinRange(value: number | null | undefined, min: number, max: number): number | null {
@@ -103,16 +104,17 @@ function roundWithinRange(value: number | null | undefined, min: number, max: nu
 
 /** The result satisfies `remoteMonitorSchema`. */
 export function buildRemoteMonitor(draft: MonitorDraft): RemoteMonitor {
-  const { remoteId, status } = draft;
+  const { remoteId, status, hideAfterDays } = draft;
   const isIdStorable = remoteId.length <= MAX_REMOTE_ID_LENGTH && /^[^\p{Cc}\p{Cs}]+$/u.test(remoteId);
-  const target = redactAddress(normalizeText(draft.target ?? ''));
+  const target = maskUrlSecrets(redactAddress(normalizeText(draft.target ?? '')));
   return {
-    remoteId: isIdStorable ? remoteId : hashRemoteId(remoteId),
+    remoteId: isIdStorable ? maskRemoteId(remoteId) : hashRemoteId(remoteId),
     name: truncateText(redactText(draft.name ?? '') || target || 'Unnamed monitor', MAX_NAME_LENGTH),
     target: target === '' ? null : truncateText(target, MAX_REMOTE_TEXT_LENGTH),
     status,
     latencyMs: status === 'up' ? roundWithinRange(draft.latencyMs, 0, DAY_MS) : null,
     detail: truncateText(redactText(draft.detail), MAX_REMOTE_TEXT_LENGTH),
     statusChangedAt: roundWithinRange(draft.statusChangedAt, 1, Number.MAX_SAFE_INTEGER),
+    hideAfterDays,
   };
 }

@@ -11,6 +11,7 @@ import { buildFakeMonitor, getIntegrations, sendWebhook } from '@uptime/test/sup
 import { listPushTitles, startTestRelay, type TestRelay } from '@uptime/test/support/relay/start-test-relay';
 import { createTestDevice, sendPing, type TestDevice } from '@uptime/test/support/relay/test-device';
 
+const VERSION_1_DUMP = readFileSync(path.join(__dirname, 'fixtures', 'version-1.sql'), 'utf8');
 const DUMPED_AT = Date.UTC(2027, 0, 8, 9, 1);
 const DEVICE_UUID = '00000000-0000-4000-8000-000000000002';
 const TRANSFERRED_UUID = '00000000-0000-4000-8000-000000000001';
@@ -36,7 +37,7 @@ describe('a database of version 1', () => {
     const providers = await stopAfterTest(startFakeProviders());
     providers.accounts.uptimerobot.monitors = [buildFakeMonitor('down', 1, 'Shop')];
     relay = await startTestRelay({
-      databaseDump: readFileSync(path.join(__dirname, 'fixtures', 'version-1.sql'), 'utf8'),
+      databaseDump: VERSION_1_DUMP,
       environment: { ENCRYPTION_KEY: Buffer.alloc(32, 'fixture').toString('base64') },
       clock: { now: () => DUMPED_AT },
       httpClient: routeHostedProviders(createLoopbackHttpClient(), providers.url),
@@ -108,5 +109,51 @@ describe('a database of version 1', () => {
     await relay.advanceTime(MINUTE_MS);
 
     expect(relay.apns.liveActivityPushes).toMatchObject([{ token: 'update-token' }]);
+  });
+});
+
+describe("a database of version 1 with a token in a provider's monitor", () => {
+  const name = 'example.com/health?token=hunter2';
+  const remoteId = '_example-com-health?token=hunter2';
+  let relay: TestRelay;
+
+  async function dumpTables(): Promise<string> {
+    const queries = Object.keys(ROW_COUNTS).map((table) => `SELECT ${table}::text FROM ${table}`);
+    return JSON.stringify(await runQuery(relay.databaseUrl, queries.join(' UNION ')));
+  }
+
+  beforeEach(async () => {
+    const databaseDump = VERSION_1_DUMP.replaceAll('Wiki', name)
+      .replaceAll('timeout of 48000ms', `timeout of ${name}`)
+      .replace(/(?<=lab\n|lab\\n|'lab', '|"remoteId": ")1/g, remoteId);
+    relay = await startTestRelay({ databaseDump, clock: { now: () => DUMPED_AT } });
+  });
+
+  it('loses the token', async () => {
+    expect(await dumpTables()).not.toContain('hunter2');
+  });
+
+  it('keeps the incident with its monitor', async () => {
+    const device = createTestDevice(relay, DEVICE_UUID);
+    const [integration] = await getIntegrations(device);
+
+    expect(await device.getAlerts()).toContainEqual(
+      expect.objectContaining({
+        name: 'example.com/health?token=…',
+        remoteId: integration?.monitors[0]?.remoteId,
+      }),
+    );
+  });
+
+  it('does not regain the token from an upload of version 1 of the app', async () => {
+    const body = { observedAt: DUMPED_AT, monitors: [{ remoteId, name, status: 'up' }] };
+
+    const response = await createTestDevice(relay, DEVICE_UUID).sendRequest(
+      'POST',
+      '/integrations/lab/statuses',
+      body,
+    );
+
+    expect([response.status, await dumpTables()]).toEqual([204, expect.not.stringContaining('hunter2')]);
   });
 });

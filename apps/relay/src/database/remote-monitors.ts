@@ -11,10 +11,16 @@ export async function listRemoteMonitors(
   const rows = await database
     .selectFrom('remoteMonitors')
     .select(['remoteId', 'name', 'status', 'latencyMs', 'detail', 'statusChangedAt', 'observedAt'])
+    .select(['hideAfterDays', 'absence'])
     .where((builder) => builder.and({ deviceId, integrationId: id }))
     .orderBy('remoteId')
     .execute();
-  return rows.map((row) => ({ ...row, target: null }));
+  return rows.map((row) => ({
+    ...row,
+    target: null,
+    hideAfterDays: row.hideAfterDays ?? undefined,
+    absence: row.absence ?? undefined,
+  }));
 }
 
 /** Omits each `target`, which alerts do not need. */
@@ -23,7 +29,13 @@ export function saveRemoteMonitors(
   { deviceId, id }: IntegrationKey,
   monitors: readonly ObservedMonitor[],
 ): Promise<void> {
-  const rows = monitors.map(({ target, ...monitor }) => ({ ...monitor, deviceId, integrationId: id }));
+  const rows = monitors.map(({ target, hideAfterDays = null, absence = null, ...monitor }) => ({
+    ...monitor,
+    hideAfterDays,
+    absence,
+    deviceId,
+    integrationId: id,
+  }));
   return writeRows(transaction, 'remoteMonitors', rows, ['deviceId', 'integrationId', 'remoteId']);
 }
 

@@ -6,6 +6,7 @@ import type { ProviderId } from '@uptime/core/integration';
 import type { LiveActivityState } from '@uptime/core/live-activity';
 import type { TimeRange } from '@uptime/core/maintenance-window';
 import type { ApnsEnvironment } from '@uptime/core/relay/device';
+import type { Absence } from '@uptime/core/monitor-config';
 import type { ObservedMonitor, RelayIntegrationConfig } from '@uptime/core/relay/integration-protocol';
 import type { AlertSettings } from '@uptime/core/relay/monitors';
 import type { ConnectionState } from '@uptime/providers/connection-state';
@@ -104,9 +105,11 @@ export interface IntegrationRow extends IntegrationKey, PollState {
   lastWebhookAt: number | null;
 }
 
-interface RemoteMonitorRow extends Omit<ObservedMonitor, 'target'> {
+interface RemoteMonitorRow extends Omit<ObservedMonitor, 'target' | 'hideAfterDays' | 'absence'> {
   deviceId: number;
   integrationId: string;
+  hideAfterDays: number | null;
+  absence: Absence | null;
 }
 
 interface LiveActivityTable {

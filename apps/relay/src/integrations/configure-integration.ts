@@ -5,6 +5,7 @@ import {
 import { alertSettingsSchema } from '@uptime/core/relay/monitors';
 import { hasRequiredFields } from '@uptime/providers/connection-form';
 import { INITIAL_CONNECTION_STATE } from '@uptime/providers/connection-state';
+import { diffHideRequests } from '@uptime/providers/monitor-diff';
 
 import type { RelayContext } from '../context';
 import {
@@ -20,7 +21,12 @@ import type { IntegrationKey, IntegrationRow, PollState } from '../database/sche
 import { hashToken } from '../hash';
 import { decryptConnection, encryptConnection, type SharedConnection } from './connection-encryption';
 import { storeHandover } from './store-handover';
-import { evaluateRemoteMonitors, removeRemoteMonitors } from './store-monitors';
+import {
+  evaluateRemoteMonitors,
+  loadStoredListing,
+  removeRemoteMonitors,
+  storeMonitorDiff,
+} from './store-monitors';
 
 export type ConfigureOutcome = 'saved' | 'too_many_integrations' | 'webhook_token_conflict';
 
@@ -88,6 +94,8 @@ export function configureIntegration(
     };
     const now = context.clock.now();
     await saveIntegration(transaction, row);
+    const hideDiff = diffHideRequests(await loadStoredListing(transaction, row), config.monitorSettings);
+    await storeMonitorDiff(transaction, row, hideDiff, now);
     if (config.handover !== undefined) await storeHandover(transaction, row, config.handover, now);
     const monitors = await listRemoteMonitors(transaction, key);
     await evaluateRemoteMonitors(transaction, row, monitors, now);

@@ -1,11 +1,11 @@
 import type { Handover, HandoverIncident } from '@uptime/core/relay/integration-protocol';
-import type { MonitorDiff } from '@uptime/providers/monitor-diff';
+import { diffAbsentMonitors, type MonitorDiff } from '@uptime/providers/monitor-diff';
 
 import { findUsedIncidentIds, insertIncidents, loadOverlappingIncidents } from '../database/incidents';
 import type { Database, IncidentRow, IntegrationKey, IntegrationRow } from '../database/schema';
 import { storeAcknowledgements } from '../incidents/acknowledge-incident';
 import { buildInternalGroupId, buildInternalMonitorId } from './internal-ids';
-import { diffStatusUpload, storeMonitorDiff } from './store-monitors';
+import { diffStatusUpload, loadStoredListing, storeMonitorDiff } from './store-monitors';
 
 function buildIncidentRow(
   { deviceId, id }: IntegrationKey,
@@ -60,6 +60,14 @@ export async function storeHandover(
   now: number,
 ): Promise<void> {
   const { deviceId } = integration;
+  const stored = await loadStoredListing(transaction, integration);
+  await storeMonitorDiff(
+    transaction,
+    integration,
+    diffAbsentMonitors(stored, handover.absentMonitors ?? []),
+    now,
+  );
+
   const uploadedRows = handover.incidents.map((incident) => buildIncidentRow(integration, incident, now));
   const uploadedIds = uploadedRows.map(({ id }) => id);
   const overlappingRows = await loadOverlappingIncidents(transaction, uploadedRows);

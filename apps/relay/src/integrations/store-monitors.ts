@@ -36,11 +36,8 @@ export async function evaluateRemoteMonitors(
       mutedUntil: Math.max(alertSettings.mutedUntil ?? 0, ownSettings?.mutedUntil ?? 0) || null,
       maintenanceWindows: [...alertSettings.maintenanceWindows, ...(ownSettings?.maintenanceWindows ?? [])],
     };
-    return {
-      deviceId,
-      monitorId,
-      policy: buildAlertPolicy({ monitorId, name: monitor.name, group }, settings),
-    };
+    const policy = buildAlertPolicy({ monitorId, name: monitor.name, group }, settings);
+    return { deviceId, monitorId, policy: { ...policy, absentSince: monitor.absence?.startedAt } };
   });
   const transitions = monitors.map(({ remoteId, status, detail }) =>
     buildTransition({ deviceId, id: buildInternalMonitorId(id, remoteId), status, detail }),
@@ -73,7 +70,6 @@ export async function storeMonitorDiff(
     .filter(({ kind }) => kind === 'status' || kind === 'description')
     .map(({ monitor }) => monitor);
   await saveRemoteMonitors(transaction, integration, [...added, ...changedMonitors]);
-  // Removals go first, so that a group whose other monitors recover in this diff reports its recovery.
   await removeRemoteMonitors(transaction, integration, removed, now);
   await evaluateRemoteMonitors(transaction, integration, [...added, ...reevaluatedMonitors], now);
   await updateIntegration(transaction, integration, { listedAt });

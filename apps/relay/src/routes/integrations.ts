@@ -8,12 +8,14 @@ import {
   type RelayIntegration,
   statusUploadSchema,
 } from '@uptime/core/relay/integration-protocol';
+import { isVisiblyAbsent } from '@uptime/providers/absence';
 
 import type { RelayContext } from '../context';
 import { listIntegrations } from '../database/integrations';
 import { listRemoteMonitors } from '../database/remote-monitors';
 import type { IntegrationRow } from '../database/schema';
 import { configureIntegration, removeIntegration } from '../integrations/configure-integration';
+import { normalizeConfig, normalizeStatusUpload } from '../integrations/normalize-uploads';
 import { storeUploadedListing } from '../integrations/store-reports';
 import { authenticateDevice, DEVICE_SECURITY } from './authentication';
 import { HttpError } from './http-error';
@@ -61,7 +63,8 @@ function buildRelayIntegration(row: IntegrationRow, monitors: ObservedMonitor[])
     listedAt: row.listedAt,
     undeliveredAlert: row.undeliveredAlert ?? undefined,
     undeliveredAt: row.undeliveredAt ?? undefined,
-    monitors,
+    monitors: monitors.filter(({ absence }) => absence === undefined),
+    absentMonitors: monitors.filter(isVisiblyAbsent),
   };
 }
 
@@ -80,7 +83,7 @@ export function registerIntegrationRoutes(server: Server, context: RelayContext)
     const outcome = await configureIntegration(
       context,
       { deviceId: device.id, id: request.params.id },
-      request.body,
+      normalizeConfig(request.body),
     );
     if (outcome !== 'saved') throw new HttpError(409, outcome, CONFLICT_MESSAGES[outcome]);
     return reply.code(204).send();
@@ -94,7 +97,7 @@ export function registerIntegrationRoutes(server: Server, context: RelayContext)
       const isStored = await storeUploadedListing(
         context,
         { deviceId: device.id, id: request.params.id },
-        request.body,
+        normalizeStatusUpload(request.body),
       );
       if (!isStored) throw new HttpError(404, 'unknown_integration', 'id: matches no integration');
       return reply.code(204).send();

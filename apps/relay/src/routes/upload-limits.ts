@@ -1,6 +1,7 @@
 import {
   MAX_HANDOVER_INCIDENT_COUNT,
   MAX_MONITORS_PER_INTEGRATION,
+  MAX_STORED_MONITOR_COUNT,
 } from '@uptime/core/relay/integration-protocol';
 import {
   MAX_DISTINCT_SCHEDULE_COUNT,
@@ -46,10 +47,12 @@ function collectTimeZones(parents: unknown[]): Set<string> {
 export async function assertUploadLimits({ body }: { body: unknown }): Promise<void> {
   const handover = readField(body, 'handover');
   readList(handover, 'monitors', MAX_MONITORS_PER_INTEGRATION);
+  readList(handover, 'absentMonitors', MAX_MONITORS_PER_INTEGRATION);
   readList(handover, 'incidents', MAX_HANDOVER_INCIDENT_COUNT);
-  const monitors = ['monitors', 'monitorSettings'].flatMap((field) =>
-    readList(body, field, MAX_MONITORS_PER_INTEGRATION),
-  );
+  const monitors = [
+    ...readList(body, 'monitors', MAX_MONITORS_PER_INTEGRATION),
+    ...readList(body, 'monitorSettings', MAX_STORED_MONITOR_COUNT),
+  ];
   const schedules = [body, ...monitors].flatMap((parent) =>
     readList(parent, 'maintenanceWindows', MAX_MAINTENANCE_WINDOW_COUNT),
   );

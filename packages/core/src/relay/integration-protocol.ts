@@ -3,13 +3,15 @@ import { z } from 'zod';
 import { incidentSchema } from '../incident';
 import { integrationStateSchema, providerIdSchema } from '../integration';
 import { nameSchema } from '../monitor';
-import { fingerprintSchema, tokenSchema } from '../monitor-config';
+import { absenceSchema, fingerprintSchema, hideAfterDaysSchema, tokenSchema } from '../monitor-config';
 import { reportedStatusSchema } from '../monitor-state';
 import { alertSchema } from './alerts';
 import { alertSettingsSchema, idSchema } from './monitors';
 
 export const MAX_INTEGRATIONS_PER_DEVICE = 25;
 export const MAX_MONITORS_PER_INTEGRATION = 2000;
+/** Listed and absent monitors together. Two full accounts fit, so that a wrong key deletes nothing. */
+export const MAX_STORED_MONITOR_COUNT = 2 * MAX_MONITORS_PER_INTEGRATION;
 /** Each monitor has at most one incident and one group incident. */
 export const MAX_HANDOVER_INCIDENT_COUNT = 2 * MAX_MONITORS_PER_INTEGRATION;
 export const MAX_REMOTE_ID_LENGTH = 128;
@@ -42,14 +44,16 @@ export const remoteMonitorSchema = z.object({
   detail: remoteTextSchema.default(''),
   /** Null when the source does not report one. */
   statusChangedAt: timestampSchema.nullable().default(null),
+  hideAfterDays: hideAfterDaysSchema.optional(),
 });
 export type RemoteMonitor = z.infer<typeof remoteMonitorSchema>;
 
 /** A remote monitor as the phone and the relay store it. */
 export const observedMonitorSchema = remoteMonitorSchema.extend({
   statusChangedAt: timestampSchema,
-  /** Time of the observation that last wrote this monitor. A listing that changes nothing leaves it. */
+  /** Time of the report that last wrote this monitor. A listing that repeats or omits the monitor leaves it. */
   observedAt: timestampSchema,
+  absence: absenceSchema.optional(),
 });
 export type ObservedMonitor = z.infer<typeof observedMonitorSchema>;
 
@@ -95,6 +99,8 @@ export type HandoverIncident = z.infer<typeof handoverIncidentSchema>;
 
 /** The unresolved incidents that the phone opened, with the listing that shows their monitors as down. */
 const handoverSchema = statusUploadSchema.extend({
+  /** The monitors of `incidents` that the listing omits. */
+  absentMonitors: z.array(observedMonitorSchema).max(MAX_MONITORS_PER_INTEGRATION).optional(),
   incidents: z
     .array(handoverIncidentSchema)
     .max(MAX_HANDOVER_INCIDENT_COUNT)
@@ -108,7 +114,7 @@ export type Handover = z.infer<typeof handoverSchema>;
 
 const monitorSettingsSchema = alertSettingsSchema
   .pick({ mutedUntil: true, maintenanceWindows: true })
-  .extend({ remoteId: remoteIdSchema });
+  .extend({ remoteId: remoteIdSchema, hideRequestedAt: absenceSchema.shape.hideRequestedAt });
 
 export const integrationParamsSchema = z.object({ id: idSchema });
 
@@ -126,8 +132,8 @@ export const putIntegrationRequestSchema = alertSettingsSchema.extend({
   username: credentialSchema.optional(),
   pinnedFingerprint: fingerprintSchema.optional(),
   webhookToken: tokenSchema.optional(),
-  /** Mutes and maintenance windows of single monitors, in addition to those of the integration. */
-  monitorSettings: z.array(monitorSettingsSchema).max(MAX_MONITORS_PER_INTEGRATION).default([]),
+  /** Settings of single monitors. Mutes and maintenance windows add to those of the integration. */
+  monitorSettings: z.array(monitorSettingsSchema).max(MAX_STORED_MONITOR_COUNT).default([]),
   /** Part of this request, so that no poll or webhook announces these failures before the relay has them. */
   handover: handoverSchema.optional(),
 });
@@ -153,6 +159,8 @@ export const relayIntegrationSchema = z.object({
   /** Identifies the failed push, so that the phone shows it once. */
   undeliveredAt: timestampSchema.optional(),
   monitors: z.array(observedMonitorSchema),
+  /** The monitors that the latest listing omits and that are not hidden. */
+  absentMonitors: z.array(observedMonitorSchema).optional(),
 });
 export type RelayIntegration = z.infer<typeof relayIntegrationSchema>;
 

@@ -38,7 +38,7 @@ function estimateIntervalMs(results: GatusResult[]): number {
 }
 
 /** True when Gatus ran no check: an external endpoint pushed the result, or missed its heartbeat. */
-function isExternalResult({ duration, conditionResults }: GatusResult): boolean {
+export function isExternalResult({ duration, conditionResults }: GatusResult): boolean {
   return duration === 0 && !conditionResults;
 }
 

@@ -5,9 +5,9 @@ import { buildBasicHeaders } from '../authorization';
 import type { Credentials, UptimeProvider } from '../provider';
 import { isNotFoundError, ProviderError } from '../provider-error';
 import type { ProviderSession } from '../provider-session';
-import { type MonitorDraft, STATUS_REPORTS } from '../remote-monitor';
+import { HIDE_AFTER_DAYS, type MonitorDraft, STATUS_REPORTS } from '../remote-monitor';
 import { optionalTextSchema, parseJson } from '../response-parsing';
-import { evaluateResults, getLastChangeAt, resultSchema } from './gatus-results';
+import { evaluateResults, getLastChangeAt, isExternalResult, resultSchema } from './gatus-results';
 
 // Limits each endpoint's results. Page 1 has every endpoint, with its latest results.
 const RESULT_PAGE_SIZE = 10;
@@ -44,6 +44,7 @@ function buildDraft(item: z.infer<typeof itemSchema>, serverTime: number): Monit
     target: latest?.hostname,
     latencyMs: latest?.duration ? latest.duration / NANOSECONDS_PER_MS : null,
     statusChangedAt: getLastChangeAt(results),
+    hideAfterDays: latest && isExternalResult(latest) ? HIDE_AFTER_DAYS.push : undefined,
     ...evaluateResults(results, serverTime),
   };
 }
@@ -115,6 +116,7 @@ export const gatus: UptimeProvider = {
   minPollIntervalMs: 0,
   // Gatus caches the response.
   listingLagMs: 10 * SECOND_MS,
+  hasPartialListings: true,
 
   listMonitors: async (session, credentials) => [
     ...(await readList(session, credentials, 'endpoints')),

@@ -4,7 +4,7 @@ import type { ObservedMonitor } from '@uptime/core/relay/integration-protocol';
 import { getListedMonitors, pollResponses } from '@uptime/dev/servers/providers/poll-responses';
 import fc from 'fast-check';
 
-import { STATUS_REPORTS } from '../remote-monitor';
+import { markAbsent } from '../absence';
 import { parseWebhook } from '../webhook';
 
 const CAPTURE = readFileSync(`${__dirname}/../fixtures/kuma-metrics.txt`, 'utf8');
@@ -132,11 +132,30 @@ describe('webhooks', () => {
 
   it('matches by id after an upgrade to 2.x', async () => {
     const legacyMonitors = await listMonitors(buildLegacySample('Wiki', 'https://a.example'));
-    const stored = legacyMonitors.map((monitor) => ({ ...monitor, ...STATUS_REPORTS.absent }));
+    const stored = legacyMonitors.flatMap((monitor) => [
+      markAbsent('uptime_kuma', monitor, 1),
+      { ...monitor, remoteId: '4' },
+    ]);
 
     const event = parseWebhook('uptime_kuma', buildWebhookBody({ name: 'Wiki' }), stored);
 
     expect(event).toMatchObject({ monitor: { remoteId: '4' } });
+  });
+
+  it('matches a 1.x monitor while a restarted server lists nothing', async () => {
+    const listed = await listMonitors(buildLegacySample('Wiki', 'https://a.example'));
+    const stored = listed.map((monitor) => markAbsent('uptime_kuma', monitor, 1));
+    const body = buildWebhookBody({ name: 'Wiki', type: 'http', url: 'https://a.example' });
+
+    expect(parseWebhook('uptime_kuma', body, stored)).toMatchObject({
+      monitor: { remoteId: stored[0]?.remoteId },
+    });
+  });
+
+  it('gives a push monitor 35 days of absence', () => {
+    const event = parseWebhook('uptime_kuma', buildWebhookBody({ name: 'Backup', type: 'push' }), []);
+
+    expect(event).toMatchObject({ monitor: { hideAfterDays: 35 } });
   });
 
   it('uses the message of a failure as the detail', () => {

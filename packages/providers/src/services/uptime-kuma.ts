@@ -11,7 +11,7 @@ import {
   buildRemoteMonitor,
   getStatusReport,
   hashRemoteId,
-  isAbsent,
+  HIDE_AFTER_DAYS,
   type MonitorDraft,
   STATUS_REPORTS,
   type StatusReport,
@@ -80,6 +80,10 @@ function getTarget({ type, url, hostname, port }: Labels): string {
   return type === 'ping' || type === 'dns' ? hostname : appendPort(hostname, port);
 }
 
+function getPushHideAfterDays({ type }: Labels): number | undefined {
+  return type === 'push' ? HIDE_AFTER_DAYS.push : undefined;
+}
+
 function parseSamples(lines: string[], metricName: string): Sample[] {
   // The parser mishandles a last line that has no line break.
   const text = `${lines.filter((line) => line.startsWith(`${metricName}{`)).join('\n')}\n`;
@@ -120,6 +124,7 @@ function parseMetrics(text: string): MonitorDraft[] {
     name: labels.name,
     target: getTarget(labels),
     latencyMs: latenciesById.get(remoteId),
+    hideAfterDays: getPushHideAfterDays(labels),
     ...(value === UP_VALUE && failedPushIds.has(remoteId)
       ? CONFLICT_REPORT
       : getStatusReport(STATUS_TABLE, value)),
@@ -133,12 +138,15 @@ function resolveRemoteId(
   storedMonitors: readonly ObservedMonitor[],
 ): string {
   const legacyMonitors = storedMonitors.filter(({ remoteId }) => remoteId.startsWith(LEGACY_ID_PREFIX));
-  const isLegacyServer = legacyMonitors.some((monitor) => !isAbsent(monitor));
+  const isLegacyServer =
+    legacyMonitors.some(({ absence }) => absence === undefined) ||
+    // A restarted server lists nothing.
+    (legacyMonitors.length > 0 && legacyMonitors.length === storedMonitors.length);
   if (!isLegacyServer) return draft.remoteId;
 
   const { name } = buildRemoteMonitor(draft);
   const [match, ...otherMatches] = legacyMonitors.filter(
-    (monitor) => monitor.name === name && !isAbsent(monitor),
+    (monitor) => monitor.name === name && monitor.absence === undefined,
   );
   const legacyId = getLegacyId(labels);
   const isLegacyIdStored = legacyMonitors.some(({ remoteId }) => remoteId === legacyId);
@@ -171,7 +179,7 @@ export const uptimeKuma: UptimeProvider = {
   minPollIntervalMs: 2 * SECOND_MS,
   // Uptime Kuma sends its notifications before it updates its metrics.
   listingLagMs: 5 * SECOND_MS,
-  omitsPausedMonitors: true,
+  hasPartialListings: true,
   rateLimitsWithAuthFailure: true,
 
   async listMonitors(session, { apiKey }) {
@@ -198,6 +206,7 @@ export const uptimeKuma: UptimeProvider = {
       status,
       detail: status === 'down' && heartbeat.msg ? heartbeat.msg : detail,
       latencyMs: heartbeat.ping,
+      hideAfterDays: getPushHideAfterDays(monitor),
     };
     return { ...draft, remoteId: resolveRemoteId(draft, monitor, storedMonitors) };
   },
