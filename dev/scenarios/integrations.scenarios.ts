@@ -1,6 +1,6 @@
 import type { Integration } from '@uptime/core/integration';
 import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
-import { writeCredentials } from '@uptime/mobile/src/actions/integrations/credentials';
+import { buildCredentialsEntry } from '@uptime/mobile/src/actions/integrations/credentials';
 import { createExternalMonitor } from '@uptime/mobile/src/actions/integrations/external-monitors';
 import {
   getSyncStateSetting,
@@ -9,7 +9,6 @@ import {
 } from '@uptime/mobile/src/actions/integrations/sync-state';
 import { PLAN_SETTING } from '@uptime/mobile/src/actions/plan/plan';
 import { RELAY_STATUS_SETTING } from '@uptime/mobile/src/actions/relay/relay-settings';
-import { writeSecret } from '@uptime/mobile/src/actions/secrets/secrets';
 import { groupsTable } from '@uptime/mobile/src/database/tables/groups';
 import { integrationsTable } from '@uptime/mobile/src/database/tables/integrations';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
@@ -21,6 +20,7 @@ import { buildGroup, buildMonitorState, START_AT } from '../builders';
 import { HOME_WIFI, NO_NETWORK } from '../fakes/network-info';
 import { buildSampleMonitors } from '../servers/providers/sample-monitors';
 import { buildIntegration } from './sample-integrations';
+import { seedSecrets } from './sample-secrets';
 import type { FakeServices, Scenario } from './scenario';
 
 interface Sample {
@@ -112,8 +112,10 @@ async function seedIntegrations(services: FakeServices, samples = SAMPLES): Prom
     putSetting(PLAN_SETTING, 'pro'),
     putSetting(RELAY_STATUS_SETTING, 'connected'),
   ]);
-  await writeCredentials(services, 'kuma', { apiKey: 'uk1_sample', username: null });
-  await writeSecret(services, 'webhookToken', 'kuma', 'q3Zr8vN1xKp0TfB7mYc2Lw');
+  await seedSecrets(services, [
+    buildCredentialsEntry('kuma', { apiKey: 'uk1_sample', username: null }),
+    { kind: 'webhookToken', ownerId: 'kuma', value: 'q3Zr8vN1xKp0TfB7mYc2Lw' },
+  ]);
 }
 
 function seedStaleIntegration(services: FakeServices, cause: SyncState['cause']): Promise<void> {

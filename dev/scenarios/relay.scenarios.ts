@@ -5,7 +5,7 @@ import {
   CONFLICTING_MONITOR_IDS_SETTING,
   RELAY_STATUS_SETTING,
   type RelayStatus,
-  UNSENT_MONITOR_IDS_SETTING,
+  UNSENT_CHANGES_SETTING,
 } from '@uptime/mobile/src/actions/relay/relay-settings';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
@@ -43,7 +43,9 @@ export const scenarios: Record<string, Scenario> = {
     applyChanges(database, [
       putHeartbeat(PENDING_STATE),
       putSetting(RELAY_STATUS_SETTING, 'unreachable'),
-      putSetting(UNSENT_MONITOR_IDS_SETTING, ['offsite']),
+      putSetting(UNSENT_CHANGES_SETTING, [
+        { subjectId: 'offsite', name: 'Offsite backup', kind: 'addition' },
+      ]),
     ]),
   'relay-conflict': ({ database }) =>
     applyChanges(database, [

@@ -18,7 +18,7 @@ import {
 import { syncIntegrations } from '@uptime/mobile/src/actions/integrations/sync-integrations';
 import { loadStatusContext } from '@uptime/mobile/src/actions/monitors/status-context';
 import { queryUnresolvedIncidents } from '@uptime/mobile/src/database/tables/incidents';
-import { queryMonitors } from '@uptime/mobile/src/database/tables/monitors';
+import { queryVisibleMonitors } from '@uptime/mobile/src/database/tables/monitors';
 
 import type { TestServices } from './test-services';
 
@@ -70,7 +70,7 @@ export async function connectTestProvider(
 /** In the order of the monitors' names. */
 export async function fetchDisplayStatuses(services: TestServices): Promise<DisplayStatus[]> {
   const context = await loadStatusContext(services);
-  return (await queryMonitors(services.database).fetch())
+  return (await queryVisibleMonitors(services.database).fetch())
     .sort((first, second) => first.name.localeCompare(second.name))
     .map((monitor) => getDisplayStatus(monitor, context, services.clock.now()));
 }

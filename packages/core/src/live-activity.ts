@@ -62,6 +62,7 @@ export type LiveActivityPlan =
 
 interface Failure {
   name: string;
+  isAbsent: boolean;
   incident: Incident;
   /** The group incident, or `incident` when it has none. */
   root: Incident;
@@ -74,7 +75,7 @@ function listFailures({ incidents, policies, now }: LiveActivityInput): Failure[
       const policy = policies.get(incident.monitorId ?? '');
       if (incident.resolvedAt !== null || !policy?.isCritical || !canAlertAt(policy, now)) return [];
       const root = incidentsById.get(incident.parentIncidentId ?? '') ?? incident;
-      return [{ name: policy.name, incident, root }];
+      return [{ name: policy.name, isAbsent: policy.absentSince !== undefined, incident, root }];
     })
     .sort(
       (first, second) =>
@@ -83,9 +84,12 @@ function listFailures({ incidents, policies, now }: LiveActivityInput): Failure[
 }
 
 function buildTitle(first: Failure, failures: readonly Failure[]): string {
-  if (failures.length === 1) return `${first.name} is down`;
+  const isAbsent = failures.every((failure) => failure.isAbsent);
+  const statusText = isAbsent ? 'was last reported down' : 'is down';
+  if (failures.length === 1) return `${first.name} ${statusText}`;
   const isOneGroup = failures.every(({ root }) => root === first.root);
-  return isOneGroup ? `${first.root.name} is down` : `${failures.length} monitors are down`;
+  if (isOneGroup) return `${first.root.name} ${statusText}`;
+  return `${failures.length} monitors ${isAbsent ? 'were last reported down' : 'are down'}`;
 }
 
 /** Sums up the incidents of the critical monitors that may alert. Returns null when there is none. */

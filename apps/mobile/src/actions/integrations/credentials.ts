@@ -1,7 +1,10 @@
+import type { Integration } from '@uptime/core/integration';
 import { z } from 'zod';
 
+import { queryIntegration } from '../../database/tables/integrations';
+import { runReadTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
-import { readSecret, writeSecret } from '../secrets/secrets';
+import { readSecret, type SecretEntry } from '../secrets/secrets';
 
 const credentialsSchema = z.object({ apiKey: z.string().nullable(), username: z.string().nullable() });
 export type ProviderCredentials = z.infer<typeof credentialsSchema>;
@@ -15,10 +18,20 @@ export async function readCredentials(
   return json === null ? null : credentialsSchema.parse(JSON.parse(json));
 }
 
-export function writeCredentials(
+/** Reads one committed state, so that a concurrent edit cannot pair one host with another's key. */
+export function readConnection(
   services: Services,
   integrationId: string,
+): Promise<{ integration: Integration | null; credentials: ProviderCredentials | null }> {
+  return runReadTransaction(services.database, async () => ({
+    integration: await queryIntegration(services.database, integrationId).fetch(),
+    credentials: await readCredentials(services, integrationId),
+  }));
+}
+
+export function buildCredentialsEntry(
+  integrationId: string,
   { apiKey, username }: ProviderCredentials,
-): Promise<void> {
-  return writeSecret(services, 'providerCredentials', integrationId, JSON.stringify({ apiKey, username }));
+): SecretEntry {
+  return { kind: 'providerCredentials', ownerId: integrationId, value: JSON.stringify({ apiKey, username }) };
 }

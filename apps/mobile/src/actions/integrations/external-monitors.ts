@@ -66,7 +66,14 @@ export function convertToObservedMonitor({ name, config, state }: ExternalMonito
     detail: state.detail,
     statusChangedAt: state.statusChangedAt ?? 0,
     observedAt: state.checkedAt ?? 0,
+    hideAfterDays: config.hideAfterDays,
+    absence: config.absence,
   };
+}
+
+function formatSummary({ absence, latencyMs }: ObservedMonitor): string {
+  if (absence !== undefined) return absence.isHidden ? 'Hidden' : 'Not listed';
+  return latencyMs === null ? '' : `${latencyMs === 0 ? '<1' : latencyMs} ms`;
 }
 
 function buildObservedState(observed: ObservedMonitor, aggregatedUntil: number | null): MonitorState {
@@ -80,7 +87,7 @@ function buildObservedState(observed: ObservedMonitor, aggregatedUntil: number |
     lastKnownAt: observedAt,
     aggregatedUntil,
     latencyMs,
-    summary: latencyMs === null ? '' : `${latencyMs === 0 ? '<1' : latencyMs} ms`,
+    summary: formatSummary(observed),
     detail,
   };
 }
@@ -101,7 +108,7 @@ function buildHistoryResult(state: MonitorState, checkedAt: number, isStatusChan
 
 /**
  * Time and a history entry are added only when the status changes, after a failed sync and once an hour. Between
- * those, an unchanged monitor gives an identical row, which is not written.
+ * those, and throughout an absence, an unchanged monitor gives an identical row, which is not written.
  */
 export function buildObservedUpdate(
   monitor: ExternalMonitor,
@@ -110,20 +117,24 @@ export function buildObservedUpdate(
   now: number,
 ): Omit<MonitorUpdate, 'transition'> {
   const { status, aggregatedUntil } = monitor.state;
+  const { name, target, hideAfterDays, absence, observedAt } = observed;
   const isStatusChange = observed.status !== status;
-  const isHistoryDue = isStatusChange || (aggregatedUntil ?? 0) < getBucketStart(now, HOUR_MS);
+  const isNewHour = (aggregatedUntil ?? 0) < getBucketStart(now, HOUR_MS);
+  const isHistoryDue = isStatusChange || (isNewHour && absence === undefined);
   const state = buildObservedState(observed, isHistoryDue ? now : aggregatedUntil);
   const row = {
     ...monitor,
-    name: observed.name,
-    config: { ...monitor.config, target: observed.target },
+    name,
+    config: { ...monitor.config, target, hideAfterDays, absence },
     state,
   };
   if (!isHistoryDue) return { monitor: row, periods: [], results: [] };
   return {
     monitor: row,
     periods: getUnaggregatedPeriods(monitor, context, now),
-    results: [buildHistoryResult(state, isStatusChange ? observed.observedAt : now, isStatusChange)],
+    results: [
+      buildHistoryResult(state, isStatusChange && absence === undefined ? observedAt : now, isStatusChange),
+    ],
   };
 }
 

@@ -1,5 +1,6 @@
 import { type Endpoint, getUrlEndpoint } from '@uptime/checks/targets/endpoint';
 import { allowedNetworksSchema } from '@uptime/core/allowed-networks';
+import { applyIdChanges, diffIds, pickChangedFields } from '@uptime/core/edits';
 import { type Integration, integrationSchema, type ProviderId } from '@uptime/core/integration';
 import { MAX_NAME_LENGTH } from '@uptime/core/monitor';
 import { CONNECTION_FIELD_NAMES, parseConnectionField } from '@uptime/providers/connection-form';
@@ -7,6 +8,7 @@ import type { ConnectionFieldName } from '@uptime/providers/provider';
 import { PROVIDERS } from '@uptime/providers/registry';
 import { z } from 'zod';
 
+import { queryProfiles } from '../../database/tables/profiles';
 import type { Services } from '../../services/services';
 import { requestDefaultAllowedNetworks } from '../monitor-form/default-networks';
 import type { ProviderCredentials } from './credentials';
@@ -51,6 +53,15 @@ export function buildNewFormValues(provider: ProviderId): IntegrationFormValues 
     isCritical: true,
     escalationEnabled: true,
   };
+}
+
+/** Clears the connection, so that one service's key and address are never used for another. */
+export function changeFormProvider(
+  values: IntegrationFormValues,
+  provider: ProviderId,
+): IntegrationFormValues {
+  const { name, profileIds, isCritical, escalationEnabled } = values;
+  return { ...buildNewFormValues(provider), name, profileIds, isCritical, escalationEnabled };
 }
 
 export function buildEditFormValues(
@@ -104,6 +115,7 @@ export async function buildDraft(
 ): Promise<IntegrationDraft> {
   const { provider, name, networkChoice, profileIds, isCritical, escalationEnabled } = values;
   const address = getFormAddress(values);
+  const profiles = await queryProfiles(services.database).fetch();
   return {
     provider,
     name: name || PROVIDERS[provider].displayName,
@@ -114,8 +126,22 @@ export async function buildDraft(
     allowedNetworks: networkChoice
       ? networkChoice.allowedNetworks
       : await requestDefaultAllowedNetworks(services, address?.host ?? null),
-    profileIds,
+    profileIds: profileIds.filter((profileId) => profiles.some(({ id }) => id === profileId)),
     isCritical,
     escalationEnabled,
   };
+}
+
+/** Returns what the user has changed since `initialValues`. `integration` is the current row. */
+export async function buildDraftChanges(
+  services: Services,
+  integration: Integration,
+  initialValues: IntegrationFormValues,
+  values: IntegrationFormValues,
+): Promise<Partial<IntegrationDraft>> {
+  const initialDraft = await buildDraft(services, initialValues);
+  const changes = pickChangedFields(initialDraft, await buildDraft(services, values));
+  if (changes.profileIds === undefined) return changes;
+  const profileChanges = diffIds(initialDraft.profileIds, changes.profileIds);
+  return { ...changes, profileIds: applyIdChanges(integration.profileIds, profileChanges) };
 }

@@ -8,7 +8,7 @@ import type { Services } from '../../services/services';
 import { awaitIndependently } from '../concurrency';
 import { buildQueuedAcknowledgements } from '../incidents/pending-acknowledgements';
 import { rescheduleEscalations } from '../incidents/reschedule-escalations';
-import { fetchExternalMonitors } from './external-monitors';
+import { convertToObservedMonitor, fetchExternalMonitors } from './external-monitors';
 import { fetchIntegrationIncidents } from './integration-incidents';
 import { loadStatusUpload } from './relay-requests';
 
@@ -49,7 +49,12 @@ export async function prepareHandover(
   await awaitIndependently(services, [rescheduleEscalations(services)]);
   const incidents = await loadHandoverIncidents(database, integration.id);
   const listing = await loadStatusUpload(services, integration);
-  return listing === null ? undefined : { ...listing, incidents };
+  if (listing === null) return undefined;
+  const failingIds = new Set(incidents.map(({ remoteId }) => remoteId));
+  const absentMonitors = (await fetchExternalMonitors(database, integration.id))
+    .filter(({ config }) => config.absence !== undefined && failingIds.has(config.remoteId))
+    .map((monitor) => ({ ...convertToObservedMonitor(monitor), target: null }));
+  return { ...listing, absentMonitors, incidents };
 }
 
 /** Stops the phone's own alerts. The next download closes an incident for which the relay already had one. */

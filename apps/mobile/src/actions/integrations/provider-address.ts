@@ -11,6 +11,11 @@ export function getProviderUrl({ provider, baseUrl }: ProviderAddress): string {
   return url;
 }
 
+/** Returns the scheme, host and port. */
+export function getProviderOrigin(address: ProviderAddress): string {
+  return new URL(getProviderUrl(address)).origin;
+}
+
 export function getProviderScope(address: ProviderAddress): HostScope {
   return getHostScope(getUrlEndpoint(getProviderUrl(address)).host);
 }

@@ -6,11 +6,10 @@ import { isKeyRequiredForWebhook } from '@uptime/providers/webhook';
 
 import { queryIntegrations } from '../../database/tables/integrations';
 import type { Services } from '../../services/services';
-import { publishChanges } from '../cycle/publish-changes';
 import { createToken } from '../random-ids';
 import { runWithRelayLock } from '../relay/relay-session';
 import { syncAlerts } from '../relay/sync-alerts';
-import { readSecret, writeSecret } from '../secrets/secrets';
+import { readSecret, type SecretEntry } from '../secrets/secrets';
 import { downloadIntegrations } from './download-integrations';
 import { fetchIntegration } from './integration-snapshot';
 import { canRelayReach } from './provider-address';
@@ -54,10 +53,13 @@ export async function setKeyShared(
   await updateIntegration(services, integrationId, { isKeyShared });
 }
 
-/** Invalidates the previous URL. */
-export async function replaceWebhookUrl(services: Services, integrationId: string): Promise<void> {
-  await writeSecret(services, 'webhookToken', integrationId, createToken());
-  await publishChanges(services);
+function createTokenEntry(integrationId: string): SecretEntry {
+  return { kind: 'webhookToken', ownerId: integrationId, value: createToken() };
+}
+
+/** The previous URL works until the relay has accepted the new one. */
+export function replaceWebhookUrl(services: Services, integrationId: string): Promise<void> {
+  return updateIntegration(services, integrationId, {}, [createTokenEntry(integrationId)]);
 }
 
 /** The URL stays the same when the webhook is enabled again, so the provider needs no new setup. */
@@ -72,9 +74,9 @@ export async function setWebhookEnabled(
     throw new UserFacingError('This service’s webhook works only when the key is shared with the relay.');
   }
   await assertRelayHasCapacity(services, integrationId);
-  if ((await readWebhookUrl(services, integrationId)) === null)
-    await replaceWebhookUrl(services, integrationId);
-  await updateIntegration(services, integrationId, { hasWebhook });
+  const hasToken = (await readWebhookUrl(services, integrationId)) !== null;
+  const secrets = hasToken ? [] : [createTokenEntry(integrationId)];
+  await updateIntegration(services, integrationId, { hasWebhook }, secrets);
 }
 
 /** Returns null when the keychain has no token or the build has no relay. */

@@ -1,4 +1,7 @@
-import type { Integration } from '@uptime/core/integration';
+import { hmac } from '@noble/hashes/hmac.js';
+import { sha256 } from '@noble/hashes/sha2.js';
+import { bytesToHex, utf8ToBytes } from '@noble/hashes/utils.js';
+import { type Integration, isActiveOnRelay } from '@uptime/core/integration';
 import { getMaintenanceSchedules } from '@uptime/core/maintenance-window';
 import {
   buildStatusUpload,
@@ -8,10 +11,14 @@ import {
   type StatusUpload,
 } from '@uptime/core/relay/integration-protocol';
 
+import { queryIntegration } from '../../database/tables/integrations';
 import { queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
+import { runReadTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { sendRelayRequest } from '../relay/relay-client';
+import type { RelayItem } from '../relay/relay-settings';
 import { buildAlertSettings } from '../relay/upload-monitors';
+import { getDeviceUuid } from '../secrets/device-uuid';
 import { readSecret } from '../secrets/secrets';
 import { readCredentials } from './credentials';
 import { convertToObservedMonitor, fetchExternalMonitors } from './external-monitors';
@@ -42,12 +49,15 @@ async function loadMonitorSettings(
       remoteId: config.remoteId,
       mutedUntil,
       maintenanceWindows: getMaintenanceSchedules(windows, { id, groupId: null }),
+      hideRequestedAt: config.absence?.hideRequestedAt,
     }))
-    .filter(({ mutedUntil, maintenanceWindows }) => mutedUntil !== null || maintenanceWindows.length > 0);
+    .filter(
+      ({ mutedUntil, maintenanceWindows, hideRequestedAt }) =>
+        mutedUntil !== null || maintenanceWindows.length > 0 || hideRequestedAt !== undefined,
+    );
 }
 
-/** Returns the body of `PUT /integrations/{id}`. */
-export async function loadRelayConfig(
+async function buildRelayConfig(
   services: Services,
   integration: Integration,
 ): Promise<PutIntegrationRequest> {
@@ -63,6 +73,41 @@ export async function loadRelayConfig(
   };
 }
 
+/** Returns the body of `PUT /integrations/{id}`, or null when the relay must not have the integration. */
+export function loadRelayConfig(
+  services: Services,
+  integrationId: string,
+): Promise<PutIntegrationRequest | null> {
+  return runReadTransaction(services.database, async () => {
+    const integration = await queryIntegration(services.database, integrationId).fetch();
+    return integration !== null && isActiveOnRelay(integration)
+      ? buildRelayConfig(services, integration)
+      : null;
+  });
+}
+
+/** The fingerprints of secrets are keyed with the device UUID, so that the database alone cannot confirm a guess. */
+export async function buildIntegrationItem(
+  services: Services,
+  integrationId: string,
+  { baseUrl, apiKey, username, webhookToken, ...settings }: PutIntegrationRequest,
+): Promise<RelayItem> {
+  const hmacKey = utf8ToBytes(await getDeviceUuid(services));
+
+  function computeFingerprint(values: (string | undefined)[]): string | null {
+    if (values.every((value) => value === undefined)) return null;
+    return bytesToHex(hmac(sha256, hmacKey, utf8ToBytes(JSON.stringify(values))));
+  }
+
+  return {
+    id: integrationId,
+    name: settings.name,
+    keyFingerprint: computeFingerprint([baseUrl, apiKey, username]),
+    urlFingerprint: computeFingerprint([webhookToken]),
+    settingsFingerprint: JSON.stringify(settings),
+  };
+}
+
 /** Returns the body of `POST /integrations/{id}/statuses`, or null before the first complete sync. */
 export async function loadStatusUpload(
   { database, clock }: Services,
@@ -70,11 +115,10 @@ export async function loadStatusUpload(
 ): Promise<StatusUpload | null> {
   const { listedAt } = await querySyncState(database, id).fetch();
   if (listedAt === null) return null;
-  const monitors = await fetchExternalMonitors(database, id);
-  return buildStatusUpload(
-    { observedAt: listedAt, monitors: monitors.map(convertToObservedMonitor) },
-    clock.now(),
-  );
+  const monitors = (await fetchExternalMonitors(database, id))
+    .map(convertToObservedMonitor)
+    .filter(({ absence }) => absence === undefined);
+  return buildStatusUpload({ observedAt: listedAt, monitors }, clock.now());
 }
 
 /** Rejects with `RelayError`. */

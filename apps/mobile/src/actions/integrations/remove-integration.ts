@@ -5,7 +5,7 @@ import type { Services } from '../../services/services';
 import { deleteGroup } from '../groups/edit-groups';
 import { deleteMonitors } from '../monitors/delete-monitors';
 import { enforcePlanLimits } from '../plan/item-locks';
-import { deleteSecrets } from '../secrets/secrets';
+import { commitWithSecrets, listSecretDeletions } from '../secrets/secrets';
 import { fetchExternalMonitors } from './external-monitors';
 import { getSyncStateSetting } from './sync-state';
 import { updateIntegration } from './update-integration';
@@ -18,10 +18,12 @@ export async function removeIntegration(services: Services, integrationId: strin
   const monitorIds = (await fetchExternalMonitors(database, integrationId)).map(({ id }) => id);
   await deleteMonitors(services, monitorIds);
   await deleteGroup(services, integrationId);
-  await deleteSecrets(services, 'integration', integrationId);
-  await applyChanges(database, [
-    deleteRow(integrationsTable, integrationId),
-    deleteRow(settingsTable, getSyncStateSetting(integrationId).key),
-  ]);
+  await commitWithSecrets(services, listSecretDeletions('integration', integrationId), (secretChanges) =>
+    applyChanges(database, [
+      deleteRow(integrationsTable, integrationId),
+      deleteRow(settingsTable, getSyncStateSetting(integrationId).key),
+      ...secretChanges,
+    ]),
+  );
   await enforcePlanLimits(services);
 }

@@ -1,5 +1,7 @@
 import { PlanLimitError } from '@uptime/core/entitlements';
 import { CAFE_NETWORK, HOME_WIFI, NO_NETWORK } from '@uptime/dev/fakes/network-info';
+import { startFakeProviders } from '@uptime/dev/servers/providers/fake-providers';
+import { stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
 import { connectTestProvider, fetchDisplayStatuses } from '@uptime/test/support/integration-fixture';
 import { setPlan } from '@uptime/test/support/seed';
 import { createTestServices } from '@uptime/test/support/sqlite-services';
@@ -14,7 +16,7 @@ import type { Services } from '../../services/services';
 import { enforcePlanLimits } from '../plan/item-locks';
 import { readCredentials } from './credentials';
 import { removeIntegration } from './remove-integration';
-import { createIntegration, editIntegration } from './save-integration';
+import { createIntegration, editIntegration, UnconfirmedOriginError } from './save-integration';
 
 async function fetchAllRows({ database }: Services): Promise<object[]> {
   const queries = [queryIntegrations, queryGroups, queryMonitors, queryIncidents].map((createQuery) =>
@@ -24,6 +26,13 @@ async function fetchAllRows({ database }: Services): Promise<object[]> {
     [...queries, queryRows(database, settingsTable)].map((query) => query.fetch()),
   );
   return rowLists.flat();
+}
+
+/** Returns its `baseUrl`. */
+async function startOtherKumaServer(apiKey = 'uk1_sample'): Promise<string | null> {
+  const providers = await stopAfterTest(startFakeProviders());
+  providers.accounts.uptime_kuma.apiKey = apiKey;
+  return providers.getConnection('uptime_kuma').baseUrl;
 }
 
 describe('createIntegration', () => {
@@ -90,6 +99,33 @@ describe('editIntegration', () => {
     const { services, integrationId, draft } = await connectTestProvider(createTestServices());
 
     await editIntegration(services, integrationId, { ...draft, apiKey: 'wrong' }).catch(() => undefined);
+
+    expect(await readCredentials(services, integrationId)).toEqual({ apiKey: 'uk1_sample', username: null });
+  });
+
+  it('sends no request with the saved key to an unconfirmed origin', async () => {
+    const { services, integrationId } = await connectTestProvider(createTestServices());
+    const sendRequest = jest.spyOn(services.httpClient, 'sendRequest');
+
+    const edit = editIntegration(services, integrationId, { baseUrl: await startOtherKumaServer() });
+
+    await expect(edit).rejects.toThrow(UnconfirmedOriginError);
+    expect(sendRequest).not.toHaveBeenCalled();
+  });
+
+  it("keeps the old host's key when the edit cannot be committed", async () => {
+    const { services, integrationId } = await connectTestProvider(createTestServices());
+    const changes = { baseUrl: await startOtherKumaServer('new-key'), apiKey: 'new-key' };
+    const writeBatch = services.database.batch.bind(services.database);
+    jest
+      .spyOn(services.database, 'batch')
+      .mockImplementation((...records) =>
+        records.flat().some((record) => record && record.table === 'integrations')
+          ? Promise.reject(new Error('disk full'))
+          : writeBatch(...records),
+      );
+
+    await editIntegration(services, integrationId, changes).catch(() => undefined);
 
     expect(await readCredentials(services, integrationId)).toEqual({ apiKey: 'uk1_sample', username: null });
   });

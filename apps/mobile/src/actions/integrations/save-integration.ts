@@ -13,10 +13,11 @@ import { publishChanges } from '../cycle/publish-changes';
 import { buildNewGroup } from '../groups/edit-groups';
 import { getPlan } from '../plan/plan';
 import { createId } from '../random-ids';
-import { type ProviderCredentials, readCredentials, writeCredentials } from './credentials';
+import { commitWithSecrets } from '../secrets/secrets';
+import { buildCredentialsEntry, type ProviderCredentials, readConnection } from './credentials';
 import { fetchIntegration } from './integration-snapshot';
 import { pollIntegration } from './poll-integration';
-import { canRelayReach } from './provider-address';
+import { canRelayReach, getProviderOrigin } from './provider-address';
 import { setKeyShared } from './real-time';
 import { storePollResult } from './store-sync';
 import { updateIntegration } from './update-integration';
@@ -33,7 +34,19 @@ const editableFieldsSchema = integrationSchema.pick({
   escalationEnabled: true,
 });
 
+const TESTED_FIELDS = ['baseUrl', 'pinnedFingerprint', 'username', 'apiKey'] as const;
+
 export type IntegrationDraft = z.infer<typeof editableFieldsSchema> & ProviderCredentials;
+
+/** An edit would send the saved key to `origin`, which the user has not confirmed. */
+export class UnconfirmedOriginError extends Error {
+  readonly origin: string;
+
+  constructor(origin: string) {
+    super('confirmedOrigin must equal the origin of baseUrl when apiKey is unchanged');
+    this.origin = origin;
+  }
+}
 
 /** Returns a successful poll. Rejects with a `UserFacingError`, which is a `ProviderError` after a request. */
 async function testConnection(services: Services, draft: IntegrationDraft): Promise<PollResult> {
@@ -68,47 +81,52 @@ export async function createIntegration(services: Services, draft: IntegrationDr
   };
   await assertCanAddIntegration(services);
   const result = await testConnection(services, draft);
-  await runTransaction(database, async () => {
-    // Another integration may have been saved during the test.
-    await assertCanAddIntegration(services);
-    await writeCredentials(services, integration.id, draft);
-    const group = buildNewGroup(integration.id, integration.name, await queryGroups(database).fetch());
-    return [putRow(integrationsTable, integration), putRow(groupsTable, { ...group, isIntegration: true })];
-  });
+  await commitWithSecrets(services, [buildCredentialsEntry(integration.id, draft)], (secretChanges) =>
+    runTransaction(database, async () => {
+      // Another integration may have been saved during the test.
+      await assertCanAddIntegration(services);
+      const group = buildNewGroup(integration.id, integration.name, await queryGroups(database).fetch());
+      return [
+        putRow(integrationsTable, integration),
+        putRow(groupsTable, { ...group, isIntegration: true }),
+        ...secretChanges,
+      ];
+    }),
+  );
   await storePollResult(services, integration, result);
   await publishChanges(services);
   return integration.id;
 }
 
-async function isConnectionChanged(
-  services: Services,
-  stored: Integration,
-  draft: IntegrationDraft,
-): Promise<boolean> {
-  const credentials = await readCredentials(services, stored.id);
-  return (
-    credentials?.apiKey !== draft.apiKey ||
-    credentials.username !== draft.username ||
-    stored.baseUrl !== draft.baseUrl ||
-    stored.pinnedFingerprint !== draft.pinnedFingerprint
-  );
-}
-
-/** Tests only a changed connection, so that the alert settings can be edited from any network. */
+/**
+ * Stores only `changes`, so that other fields keep what was written while the form was open. Tests only a changed
+ * connection, so that the alert settings can be edited from any network. Throws `UnconfirmedOriginError`.
+ */
 export async function editIntegration(
   services: Services,
   integrationId: string,
-  draft: IntegrationDraft,
+  changes: Partial<IntegrationDraft>,
+  confirmedOrigin: string | null = null,
 ): Promise<void> {
-  const fields = editableFieldsSchema.parse(draft);
-  const stored = await fetchIntegration(services, integrationId);
-  if (!(await isConnectionChanged(services, stored, draft)))
+  const fields = editableFieldsSchema.partial().parse(changes);
+  const { integration, credentials } = await readConnection(services, integrationId);
+  if (integration === null) throw new UserFacingError('This integration has been removed.');
+  const stored = { ...integration, apiKey: null, username: null, ...credentials };
+  const draft = { ...stored, ...changes };
+  if (credentials !== null && TESTED_FIELDS.every((field) => draft[field] === stored[field]))
     return updateIntegration(services, integrationId, fields);
+
+  const origin = getProviderOrigin(draft);
+  const usesSavedKey = draft.apiKey !== null && draft.apiKey === stored.apiKey;
+  if (usesSavedKey && origin !== getProviderOrigin(stored) && origin !== confirmedOrigin)
+    throw new UnconfirmedOriginError(origin);
 
   const result = await testConnection(services, draft);
   if (stored.isKeyShared && !canRelayReach(draft)) await setKeyShared(services, integrationId, false);
-  await writeCredentials(services, integrationId, draft);
-  await updateIntegration(services, integrationId, fields);
+  // The key is stored with the address at which it has worked.
+  const { baseUrl, pinnedFingerprint } = draft;
+  const secrets = [buildCredentialsEntry(integrationId, draft)];
+  await updateIntegration(services, integrationId, { ...fields, baseUrl, pinnedFingerprint }, secrets);
   await storePollResult(services, await fetchIntegration(services, integrationId), result);
   await publishChanges(services);
 }

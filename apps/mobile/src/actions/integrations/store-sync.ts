@@ -3,6 +3,7 @@ import { refreshAllowedNetworks } from '@uptime/core/allowed-networks';
 import type { ResultCause } from '@uptime/core/check-result';
 import type { Integration } from '@uptime/core/integration';
 import type { MonitorListing } from '@uptime/core/relay/integration-protocol';
+import { ABSENCE_RETENTION_MS } from '@uptime/providers/absence';
 import { applyPollResult, type ConnectionState } from '@uptime/providers/connection-state';
 import { diffListing } from '@uptime/providers/monitor-diff';
 import type { PollResult } from '@uptime/providers/poll';
@@ -12,6 +13,7 @@ import { putSetting, querySetting } from '../../database/tables/settings';
 import { type Change, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { awaitIndependently } from '../concurrency';
+import { fetchDeletionCutoff } from '../history/retention';
 import { hasNotificationPermission } from '../incidents/delivered-alerts';
 import type { UpdateBatch } from '../monitors/commit-monitor-updates';
 import { deleteMonitors } from '../monitors/delete-monitors';
@@ -58,7 +60,8 @@ async function buildListingBatch(
   const network = await services.networkInfo.getNetworkState();
   const allowedNetworks = refreshAllowedNetworks(integration.allowedNetworks, network);
   const now = services.clock.now();
-  const diff = diffListing(getStoredListing(snapshot), listing, now);
+  const deletionCutoff = await fetchDeletionCutoff(services, ABSENCE_RETENTION_MS);
+  const diff = diffListing(getStoredListing(snapshot), listing, now, deletionCutoff);
   const removedRemoteIds = new Set(diff.removed.map(({ remoteId }) => remoteId));
   return {
     updates: await buildDiffUpdates(services, snapshot, diff),

@@ -3,15 +3,17 @@ import type { Integration } from '@uptime/core/integration';
 import { isPollAllowed } from '@uptime/providers/connection-state';
 import type { ProviderError } from '@uptime/providers/provider-error';
 
-import { queryIntegration, queryIntegrations } from '../../database/tables/integrations';
+import { queryIntegrations } from '../../database/tables/integrations';
+import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
+import { recordKeychainFailure } from '../app-failures';
 import { getNetworkReport } from '../checks/network-report';
 import { probeInternet } from '../checks/probe-internet';
 import { awaitIndependently, runCoalesced } from '../concurrency';
 import { publishChanges } from '../cycle/publish-changes';
 import { runUntilSuspended } from '../cycle/run-until-suspended';
 import { syncAlerts } from '../relay/sync-alerts';
-import { readCredentials } from './credentials';
+import { readConnection } from './credentials';
 import { downloadIntegrations } from './download-integrations';
 import { evaluateOnRelay } from './evaluate-on-relay';
 import { pollIntegration } from './poll-integration';
@@ -44,12 +46,11 @@ async function findLocalCause(
 
 async function pollAndStore(services: Services, integrationId: string, signal: AbortSignal): Promise<void> {
   const { database, clock } = services;
-  const integration = await queryIntegration(database, integrationId).fetch();
+  const { integration, credentials } = await readConnection(services, integrationId);
   if (integration === null || integration.isLocked || signal.aborted) return;
 
   const networkCause = await findNetworkCause(services, integration);
   if (networkCause !== null) return storeSkippedSync(services, integrationId, networkCause);
-  const credentials = await readCredentials(services, integrationId);
   if (credentials === null) return storeSkippedSync(services, integrationId, 'secret_missing');
   const { connection } = await querySyncState(database, integrationId).fetch();
   if (!isPollAllowed(connection, clock.now())) return;
@@ -71,9 +72,15 @@ export function syncIntegration(
   signal?: AbortSignal,
 ): Promise<void> {
   return runCoalesced(services, `syncIntegration.${integrationId}`, async () => {
-    await runUntilSuspended(services, signal, (runSignal) =>
-      pollAndStore(services, integrationId, runSignal),
-    );
+    try {
+      await runUntilSuspended(services, signal, (runSignal) =>
+        pollAndStore(services, integrationId, runSignal),
+      );
+    } catch (error) {
+      if (!(error instanceof KeychainError)) throw error;
+      await recordKeychainFailure(services, 'credentials_keychain', error.key);
+      await storeSkippedSync(services, integrationId, 'keychain_unreadable');
+    }
     await evaluateOnRelay(services, integrationId);
     await publishChanges(services);
   });

@@ -5,30 +5,59 @@ import { putSetting, querySetting } from '../../database/tables/settings';
 import { applyChanges } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { isRelayFailure, sendRelayCommand } from '../relay/relay-client';
-import { UPLOADED_INTEGRATION_IDS_SETTING } from '../relay/relay-settings';
+import {
+  ACCEPTED_INTEGRATIONS_SETTING,
+  type RelayItem,
+  UPLOADED_INTEGRATION_IDS_SETTING,
+} from '../relay/relay-settings';
 import { clearUploadRecords, hasRejectedUpload, sendIfChanged } from '../relay/send-if-changed';
 import { completeHandover, prepareHandover } from './incident-handover';
-import { fetchRelayIntegrations, loadRelayConfig, loadStatusUpload } from './relay-requests';
+import {
+  buildIntegrationItem,
+  fetchRelayIntegrations,
+  loadRelayConfig,
+  loadStatusUpload,
+} from './relay-requests';
 
 /** Asks the relay when the ids are unknown, so that it keeps no key of an integration that the phone lacks. */
 async function loadUploadedIds(services: Services): Promise<string[]> {
   const storedIds = await querySetting(services.database, UPLOADED_INTEGRATION_IDS_SETTING).fetch();
-  return storedIds ?? (await fetchRelayIntegrations(services)).map(({ id }) => id);
+  if (storedIds !== null) return storedIds;
+  const acceptedItems = await querySetting(services.database, ACCEPTED_INTEGRATIONS_SETTING).fetch();
+  return [...new Set([...(await fetchRelayIntegrations(services)), ...acceptedItems].map(({ id }) => id))];
 }
 
 function getIntegrationPath(integrationId: string): string {
   return `/integrations/${encodeURIComponent(integrationId)}`;
 }
 
+/** A null `item` records a deletion. */
+async function storeAcceptedItem(
+  { database }: Services,
+  integrationId: string,
+  item: RelayItem | null,
+): Promise<void> {
+  const storedItems = await querySetting(database, ACCEPTED_INTEGRATIONS_SETTING).fetch();
+  const items = storedItems.filter(({ id }) => id !== integrationId).concat(item ?? []);
+  await applyChanges(database, [putSetting(ACCEPTED_INTEGRATIONS_SETTING, items)]);
+}
+
 /** Returns true when the relay has taken over incidents that the phone opened. */
 async function uploadConfig(services: Services, integration: Integration): Promise<boolean> {
   const path = getIntegrationPath(integration.id);
   const handover = await prepareHandover(services, integration);
-  const body = { ...(await loadRelayConfig(services, integration)), handover };
+  const config = await loadRelayConfig(services, integration.id);
+  if (config === null) return false;
+  const body = { ...config, handover };
   const desiredState = { ...body, handover: handover?.incidents };
-  const isAccepted = await sendIfChanged(services, path, desiredState, () =>
-    sendRelayCommand(services, { method: 'PUT', path, body }),
-  );
+  const isAccepted = await sendIfChanged(services, path, desiredState, async () => {
+    await sendRelayCommand(services, { method: 'PUT', path, body });
+    await storeAcceptedItem(
+      services,
+      integration.id,
+      await buildIntegrationItem(services, integration.id, config),
+    );
+  });
   if (!isAccepted || handover === undefined) return false;
   await completeHandover(services, handover);
   return true;
@@ -53,6 +82,7 @@ async function deleteIntegration(services: Services, integrationId: string): Pro
   // Otherwise the same configuration and listing would count as uploaded when real-time alerts are enabled again.
   clearUploadRecords(services);
   await sendRelayCommand(services, { method: 'DELETE', path: getIntegrationPath(integrationId) });
+  await storeAcceptedItem(services, integrationId, null);
 }
 
 /**

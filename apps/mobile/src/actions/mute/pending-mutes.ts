@@ -12,7 +12,7 @@ interface IncidentMute {
 }
 
 /** Mutes of pushed incidents that have not been synced, so that their monitor or group is unknown. Oldest first. */
-const PENDING_MUTES_SETTING: Setting<IncidentMute[]> = { key: 'pendingMutes', defaultValue: [] };
+export const PENDING_MUTES_SETTING: Setting<IncidentMute[]> = { key: 'pendingMutes', defaultValue: [] };
 
 export function queueMute({ database }: Services, mute: IncidentMute): Promise<void> {
   return runTransaction(database, async () => {

@@ -8,11 +8,12 @@ import { applyPendingMutes } from '../mute/pending-mutes';
 import { downloadRelayState } from './download-relay-state';
 import { RelayError } from './relay-client';
 import { runRelaySession } from './relay-session';
-import { RELAY_STATUS_SETTING, type RelayStatus, UNSENT_MONITOR_IDS_SETTING } from './relay-settings';
+import { RELAY_STATUS_SETTING, type RelayStatus, UNSENT_CHANGES_SETTING } from './relay-settings';
 import { getRetryBackoff } from './retry-backoff';
 import { hasRejectedUpload } from './send-if-changed';
+import { storeUnsentChanges } from './unsent-changes';
 import { uploadAcknowledgements } from './upload-acknowledgements';
-import { findUnsentMonitorIds, uploadMonitors } from './upload-monitors';
+import { uploadMonitors } from './upload-monitors';
 
 /** An `upload` waits for a scheduled retry and sends no request when nothing changed. A `sync` always downloads. */
 type ExchangeMode = 'upload' | 'sync';
@@ -43,11 +44,10 @@ async function sendRequests(services: Services, isDownloadRequired: boolean): Pr
 }
 
 async function storeRelayStatus(services: Services, status: RelayStatus): Promise<void> {
-  const unsentIds = status === 'unreachable' ? await findUnsentMonitorIds(services) : [];
-  await applyChanges(services.database, [
-    putSetting(RELAY_STATUS_SETTING, status),
-    putSetting(UNSENT_MONITOR_IDS_SETTING, unsentIds),
-  ]);
+  const { database } = services;
+  await applyChanges(database, [putSetting(RELAY_STATUS_SETTING, status)]);
+  const hadUnsentChanges = (await querySetting(database, UNSENT_CHANGES_SETTING).fetch()).length > 0;
+  if (status !== 'connected' || hadUnsentChanges) await storeUnsentChanges(services);
 }
 
 /** Records the outcome in `RELAY_STATUS_SETTING` instead of rejecting with a `RelayError`. */

@@ -14,9 +14,35 @@ export const CONFLICTING_MONITOR_IDS_SETTING: Setting<string[]> = {
   defaultValue: [],
 };
 
-/** The monitors, deleted ones included, whose latest change could not be sent because the relay is unreachable. */
-export const UNSENT_MONITOR_IDS_SETTING: Setting<string[]> = {
-  key: 'relayUnsentMonitorIds',
+/** A monitor or an integration as the relay has it or should have it. Equal fingerprints mean equal values. */
+export interface RelayItem {
+  id: string;
+  name: string;
+  /** Of the shared API key and its address. Null when none is shared. */
+  keyFingerprint: string | null;
+  /** Of the ping or webhook token. Null when there is none. */
+  urlFingerprint: string | null;
+  /** Of every other uploaded field. */
+  settingsFingerprint: string;
+}
+
+/** The last configuration of each integration that the relay has accepted and not deleted since. */
+export const ACCEPTED_INTEGRATIONS_SETTING: Setting<RelayItem[]> = {
+  key: 'relayAcceptedIntegrations',
+  defaultValue: [],
+};
+
+export interface UnsentChange {
+  /** The id of a monitor or an integration, deleted or not. For `acknowledgement` and `mute`, of an incident. */
+  subjectId: string;
+  /** Null when the phone does not know it. */
+  name: string | null;
+  kind:
+    'key_revocation' | 'url_revocation' | 'removal' | 'addition' | 'settings' | 'acknowledgement' | 'mute';
+}
+
+export const UNSENT_CHANGES_SETTING: Setting<UnsentChange[]> = {
+  key: 'relayUnsentChanges',
   defaultValue: [],
 };
 

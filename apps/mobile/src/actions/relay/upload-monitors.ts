@@ -18,7 +18,10 @@ import { CONFLICTING_MONITOR_IDS_SETTING } from './relay-settings';
 import { sendIfChanged } from './send-if-changed';
 
 /** The last upload that the relay accepted. */
-const UPLOADED_MONITORS_SETTING: Setting<PushMonitorInput[]> = { key: 'uploadedMonitors', defaultValue: [] };
+export const UPLOADED_MONITORS_SETTING: Setting<PushMonitorInput[]> = {
+  key: 'uploadedMonitors',
+  defaultValue: [],
+};
 
 export function buildAlertSettings(policy: AlertPolicy): AlertSettings {
   return {
@@ -48,7 +51,7 @@ function buildPushMonitor(monitor: Monitor, config: PushConfig, policy: AlertPol
   };
 }
 
-async function loadDesiredMonitors(services: Services): Promise<PushMonitorInput[]> {
+export async function loadDesiredMonitors(services: Services): Promise<PushMonitorInput[]> {
   const monitors = (await queryMonitors(services.database).fetch()).filter(({ config }) =>
     isPushConfig(config),
   );
@@ -86,18 +89,4 @@ export async function uploadMonitors(services: Services): Promise<boolean> {
     putMonitors(services, monitors),
   );
   return isChanged && (monitors.length > 0 || previousMonitors.length > 0);
-}
-
-function serializeById(monitors: readonly PushMonitorInput[]): Map<string, string> {
-  return new Map(monitors.map((monitor) => [monitor.id, JSON.stringify(monitor)]));
-}
-
-/** Returns the ids of the monitors that were added, changed or deleted since the last accepted upload. */
-export async function findUnsentMonitorIds(services: Services): Promise<string[]> {
-  const uploadedById = serializeById(
-    await querySetting(services.database, UPLOADED_MONITORS_SETTING).fetch(),
-  );
-  const desiredById = serializeById(await loadDesiredMonitors(services));
-  const monitorIds = new Set([...desiredById.keys(), ...uploadedById.keys()]);
-  return [...monitorIds].filter((id) => desiredById.get(id) !== uploadedById.get(id));
 }

@@ -10,7 +10,6 @@ import { CopyableText } from '../copyable-text';
 import { Section } from '../section';
 import { PingSnippetSection } from './ping-snippet-section';
 import { PingStatusBanner, ReplaceUrlRow } from './ping-url-controls';
-import { UnsentChangesBanner } from './unsent-changes-banner';
 
 const USAGE_BY_TYPE: Record<PushConfig['type'], string> = {
   heartbeat: 'Any request counts as a ping. Add /start when the job begins, or /fail when it fails.',
@@ -39,7 +38,6 @@ export function PingSetup({ config, monitorId, isDraft }: PingSetupProps): React
   }
   return (
     <>
-      {monitorId !== undefined && <UnsentChangesBanner monitorId={monitorId} />}
       {monitorId !== undefined && <PingStatusBanner monitorId={monitorId} />}
       <Section
         title="Where your job reports"

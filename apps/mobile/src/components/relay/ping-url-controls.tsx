@@ -22,7 +22,9 @@ function useRotateAction(monitorId: string): Action<[]> {
   return useAction(async () => {
     const isAccepted = await rotatePingToken(services, monitorId);
     showToast(
-      isAccepted ? 'New URL ready. Update your job.' : 'The new URL works once real-time alerts reconnect.',
+      isAccepted
+        ? 'New URL ready. Update your job.'
+        : 'Not sent yet. The old URL works until the relay has the new one.',
     );
   });
 }

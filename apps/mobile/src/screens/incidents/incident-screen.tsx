@@ -13,6 +13,7 @@ import { IncidentCard } from '../../components/incidents/incident-card';
 import { useChildIncidents, useOpenIncidents } from '../../components/incidents/use-incidents';
 import { OfflineBanner } from '../../components/monitors/network-banners';
 import { summarizeDetail } from '../../components/monitors/summarize-detail';
+import { UnsentChangesBanner } from '../../components/relay/unsent-changes-banner';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { Section } from '../../components/section';
 import { StackScreen } from '../../components/stack-screen';
@@ -45,9 +46,11 @@ function IncidentContent({ incidentId }: { incidentId: string }): ReactNode {
   if (incident === undefined) return <LoadingState />;
   if (incident === null) return <MissingIncident />;
   const isOpen = incident.resolvedAt === null;
+  const memberSubjectIds = incident.members.flatMap(({ id, monitorId, groupId }) => [id, monitorId, groupId]);
   return (
     <>
       {isOpen && isOffline && <OfflineBanner />}
+      {isOpen && <UnsentChangesBanner subjectIds={[...incident.rootIds, ...memberSubjectIds]} />}
       <IncidentCard incident={incident} />
       {isOpen && <IncidentActions incident={incident} />}
       <IncidentTimeline incident={incident} />

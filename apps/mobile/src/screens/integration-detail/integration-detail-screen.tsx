@@ -1,6 +1,7 @@
 import { DISPLAY_STATUS_ORDER, getDisplayStatus } from '@uptime/core/display-status';
 import type { Integration } from '@uptime/core/integration';
 import { countStatuses, formatStatusCounts } from '@uptime/core/monitor-summary';
+import { formatCount, sortByName } from '@uptime/core/text';
 import { MINUTE_MS } from '@uptime/core/time';
 import { PROVIDERS } from '@uptime/providers/registry';
 import { useLocalSearchParams } from 'expo-router';
@@ -10,13 +11,15 @@ import { StyleSheet, View } from 'react-native';
 
 import { removeIntegration } from '../../actions/integrations/remove-integration';
 import { refreshIntegration } from '../../actions/integrations/sync-integrations';
+import { hideAbsentMonitors } from '../../actions/integrations/update-integration';
 import { Banner } from '../../components/banner';
 import { ConfirmSheet } from '../../components/confirm-sheet';
 import { LoadingState } from '../../components/empty-state';
 import { PagedRowList } from '../../components/paged-row-list';
 import { SectionHeader } from '../../components/section';
 import { StackScreen } from '../../components/stack-screen';
-import { queryGroupMonitors } from '../../database/tables/monitors';
+import { STATUS_APPEARANCE } from '../../components/status-appearance';
+import { queryVisibleGroupMonitors } from '../../database/tables/monitors';
 import { navigateBack } from '../../hooks/navigation';
 import { useAction } from '../../hooks/use-action';
 import { useCurrentTime } from '../../hooks/use-current-time';
@@ -27,6 +30,26 @@ import { IntegrationLoader } from '../integrations/integration-loader';
 import { IntegrationOverview } from './integration-overview';
 import { MonitorRow } from './monitor-row';
 
+function UnlistedBanner({
+  integrationId,
+  monitorIds,
+}: {
+  integrationId: string;
+  monitorIds: string[];
+}): ReactNode {
+  const services = useServices();
+  const hideAction = useAction(() => hideAbsentMonitors(services, integrationId, monitorIds));
+  return (
+    <Banner
+      {...STATUS_APPEARANCE.unlisted}
+      title={`${formatCount(monitorIds.length, 'monitor')} not listed`}
+      message="Hiding a monitor closes its incident. It returns with its history when it is listed again."
+      action={{ label: monitorIds.length === 1 ? 'Hide it' : 'Hide them', onPress: hideAction.run }}
+      isLoading={hideAction.isRunning}
+    />
+  );
+}
+
 function IntegrationContent({
   integration,
   onRemove,
@@ -36,16 +59,19 @@ function IntegrationContent({
 }): ReactNode {
   const { id } = integration;
   const services = useServices();
-  const monitors = useLiveQuery((database) => queryGroupMonitors(database, id), [id]);
+  const monitors = useLiveQuery((database) => queryVisibleGroupMonitors(database, id), [id]);
   const context = useStatusContext();
   const now = useCurrentTime(MINUTE_MS);
   const syncAction = useAction(() => refreshIntegration(services, id));
   if (monitors === undefined || context === undefined) return <LoadingState />;
 
-  const rowsByName = monitors
-    .map((monitor) => ({ id: monitor.id, monitor, status: getDisplayStatus(monitor, context, now) }))
-    .sort((first, second) => first.monitor.name.localeCompare(second.monitor.name));
+  const rowsByName = sortByName(monitors).map((monitor) => ({
+    id: monitor.id,
+    monitor,
+    status: getDisplayStatus(monitor, context, now),
+  }));
   const rows = DISPLAY_STATUS_ORDER.flatMap((status) => rowsByName.filter((row) => row.status === status));
+  const unlistedIds = rows.filter(({ status }) => status === 'unlisted').map((row) => row.id);
   const header = (
     <View style={styles.header}>
       <IntegrationOverview integration={integration} syncAction={syncAction} onRemove={onRemove} />
@@ -55,6 +81,7 @@ function IntegrationContent({
           detail={formatStatusCounts(countStatuses(rows.map(({ status }) => status)))}
         />
       </View>
+      {unlistedIds.length > 0 && <UnlistedBanner integrationId={id} monitorIds={unlistedIds} />}
       {rows.length === 0 && (
         <Banner
           tone="neutral"

@@ -9,6 +9,7 @@ import { Banner } from '../../components/banner';
 import { RowCard } from '../../components/card';
 import { ListRow } from '../../components/list-row';
 import { RelayBanner } from '../../components/relay/relay-banner';
+import { UnsentChangesBanner } from '../../components/relay/unsent-changes-banner';
 import { Section } from '../../components/section';
 import { Sheet } from '../../components/sheet';
 import { SwitchRow } from '../../components/switch-row';
@@ -114,6 +115,7 @@ export function RealTimeSection({
   return (
     <Section title="Real-time alerts" footer={`${status.alertLatencyText}.${addressNote}`}>
       {isRelayOwned(integration) && <RelayBanner />}
+      <UnsentChangesBanner subjectIds={[integration.id]} />
       {integration.isKeyShared && relay !== null && relay.state !== 'ok' && (
         <Banner
           tone="degraded"

@@ -159,6 +159,10 @@ export function SyncBanner({
         />
       );
     }
+    case 'keychain_unreadable': {
+      const message = 'This phone’s keychain gave an error. Unlock or restart the phone.';
+      return <Banner tone="degraded" icon={KeyRound} title="Its key can’t be read" message={message} />;
+    }
     case 'no_internet': {
       const message = 'Syncing resumes when this network reaches the internet.';
       return <Banner tone="neutral" icon={WifiOff} title="No internet access" message={message} />;

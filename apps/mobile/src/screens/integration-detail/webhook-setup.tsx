@@ -12,6 +12,7 @@ import { Button } from '../../components/button';
 import { Card, RowCard } from '../../components/card';
 import { CopyableText } from '../../components/copyable-text';
 import { LoadingState } from '../../components/empty-state';
+import { UnsentChangesBanner } from '../../components/relay/unsent-changes-banner';
 import { useAction } from '../../hooks/use-action';
 import { useSystemValue } from '../../hooks/use-system-value';
 import type { Services } from '../../services/services';
@@ -54,6 +55,7 @@ export function WebhookSetup({ integration: { id, provider } }: { integration: I
   const { steps, template } = PROVIDERS[provider].getWebhookSetup(url.value);
   return (
     <>
+      <UnsentChangesBanner subjectIds={[id]} />
       <RowCard>
         <CopyableText label="Webhook URL" text={url.value} />
       </RowCard>

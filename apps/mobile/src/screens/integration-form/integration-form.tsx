@@ -1,6 +1,7 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import type { Integration, ProviderId } from '@uptime/core/integration';
 import { UserFacingError } from '@uptime/core/user-error';
+import { PROVIDERS } from '@uptime/providers/registry';
 import { router, useNavigation } from 'expo-router';
 import Plug from 'lucide-react-native/icons/plug';
 import { type ReactNode, useRef, useState } from 'react';
@@ -9,11 +10,18 @@ import { Keyboard } from 'react-native';
 
 import {
   buildDraft,
+  buildDraftChanges,
+  changeFormProvider,
   integrationFormSchema,
   type IntegrationFormValues,
 } from '../../actions/integrations/form-values';
-import { createIntegration, editIntegration } from '../../actions/integrations/save-integration';
+import {
+  createIntegration,
+  editIntegration,
+  UnconfirmedOriginError,
+} from '../../actions/integrations/save-integration';
 import { Banner } from '../../components/banner';
+import { ConfirmSheet } from '../../components/confirm-sheet';
 import { DiscardGuard } from '../../components/discard-guard';
 import { HeaderButton } from '../../components/header-button';
 import { ScreenScroll } from '../../components/screen-scroll';
@@ -34,18 +42,23 @@ interface IntegrationFormProps {
 export function IntegrationForm({ integration, defaultValues }: IntegrationFormProps): ReactNode {
   const services = useServices();
   const navigation = useNavigation();
+  // `defaultValues` follows the stored row, while the form keeps the values with which it opened.
+  const [initialValues] = useState(defaultValues);
   const form = useForm({ defaultValues, resolver: zodResolver(integrationFormSchema) });
   const [testError, setTestError] = useState<UserFacingError | null>(null);
+  const [newOrigin, setNewOrigin] = useState<string | null>(null);
+  const [isConfirmingOrigin, setIsConfirmingOrigin] = useState(false);
+  const confirmedOriginRef = useRef<string | null>(null);
   const isSavedRef = useRef(false);
 
   async function saveValues(values: IntegrationFormValues): Promise<void> {
     Keyboard.dismiss();
-    const draft = await buildDraft(services, values);
     if (integration === null) {
-      const id = await createIntegration(services, draft);
+      const id = await createIntegration(services, await buildDraft(services, values));
       return leaveForm(() => router.replace({ pathname: '/integration/[id]', params: { id } }));
     }
-    await editIntegration(services, integration.id, draft);
+    const changes = await buildDraftChanges(services, integration, initialValues, values);
+    await editIntegration(services, integration.id, changes, confirmedOriginRef.current);
     leaveForm(navigateBack);
   }
 
@@ -61,15 +74,23 @@ export function IntegrationForm({ integration, defaultValues }: IntegrationFormP
     try {
       await form.handleSubmit(saveValues)();
     } catch (error) {
+      if (error instanceof UnconfirmedOriginError) {
+        setNewOrigin(error.origin);
+        return setIsConfirmingOrigin(true);
+      }
       if (!(error instanceof UserFacingError)) throw error;
       services.haptics.playFeedback('error');
       setTestError(error);
     }
   });
 
+  function confirmOrigin(): void {
+    confirmedOriginRef.current = newOrigin;
+    saveAction.run();
+  }
+
   function changeProvider(provider: ProviderId): void {
-    // One service's key must not be sent to another.
-    form.reset({ ...form.getValues(), provider, apiKey: '' }, { keepDefaultValues: true });
+    form.reset(changeFormProvider(form.getValues(), provider), { keepDefaultValues: true });
     setTestError(null);
   }
 
@@ -81,6 +102,7 @@ export function IntegrationForm({ integration, defaultValues }: IntegrationFormP
   }
 
   const isNew = integration === null;
+  const credentialName = PROVIDERS[initialValues.provider].form.username === null ? 'key' : 'password';
   return (
     <FormProvider {...form}>
       <StackScreen
@@ -100,6 +122,14 @@ export function IntegrationForm({ integration, defaultValues }: IntegrationFormP
           <ConnectionSection isKeyShared={integration?.isKeyShared ?? false} />
           <AlertsSection />
         </ScreenScroll>
+        <ConfirmSheet
+          title={`Send the saved ${credentialName} to a new address?`}
+          message={`Saving sends it to ${newOrigin}. If that is another server, enter that server’s ${credentialName} instead.`}
+          confirmLabel={`Send saved ${credentialName}`}
+          isVisible={isConfirmingOrigin}
+          onClose={() => setIsConfirmingOrigin(false)}
+          onConfirm={confirmOrigin}
+        />
         <DiscardGuard hasChanges={form.formState.isDirty} isSavedRef={isSavedRef} />
       </StackScreen>
     </FormProvider>

@@ -10,7 +10,7 @@ import { AppText } from '../../components/app-text';
 import { RowCard, RowFrame } from '../../components/card';
 import { Icon } from '../../components/icon';
 import { Touchable } from '../../components/touchable';
-import { queryGroupMonitors } from '../../database/tables/monitors';
+import { queryVisibleGroupMonitors } from '../../database/tables/monitors';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { ProviderBadge } from './provider-badge';
 import { SyncStatusPill } from './sync-status-pill';
@@ -19,7 +19,7 @@ import { useIntegrationStatus } from './use-integration-status';
 export function IntegrationCard({ integration }: { integration: Integration }): ReactNode {
   const { id, name, provider } = integration;
   const status = useIntegrationStatus(integration);
-  const monitors = useLiveQuery((database) => queryGroupMonitors(database, id), [id]);
+  const monitors = useLiveQuery((database) => queryVisibleGroupMonitors(database, id), [id]);
   if (status === undefined || monitors === undefined) return null;
   return (
     <Touchable onPress={() => router.navigate({ pathname: '/integration/[id]', params: { id } })}>

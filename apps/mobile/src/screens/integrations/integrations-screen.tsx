@@ -11,6 +11,7 @@ import { Button } from '../../components/button';
 import { EmptyState, LoadingState } from '../../components/empty-state';
 import { IconButton } from '../../components/icon-button';
 import { OfflineBanner } from '../../components/monitors/network-banners';
+import { UnsentChangesBanner } from '../../components/relay/unsent-changes-banner';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { StackScreen } from '../../components/stack-screen';
 import { queryIntegrations } from '../../database/tables/integrations';
@@ -63,6 +64,7 @@ export function IntegrationsScreen(): ReactNode {
       }
     >
       <ScreenScroll refreshAction={syncAction}>
+        <UnsentChangesBanner />
         {integrations === undefined && <LoadingState />}
         {integrations?.length === 0 && <NoIntegrations />}
         {hasIntegrations && isOffline && <OfflineBanner />}

@@ -16,6 +16,7 @@ export const SYNC_STATUS_PILLS: Record<SyncStatus, { label: string; appearance: 
   certificate_untrusted: { label: 'Untrusted', appearance: 'down' },
   certificate_mismatch: { label: 'Untrusted', appearance: 'down' },
   secret_missing: { label: 'Needs key', appearance: 'degraded' },
+  keychain_unreadable: { label: 'Keychain error', appearance: 'degraded' },
   local_network_denied: { label: 'No permission', appearance: 'degraded' },
   offline: { label: 'Offline', appearance: 'stale' },
   no_internet: { label: 'No internet', appearance: 'stale' },

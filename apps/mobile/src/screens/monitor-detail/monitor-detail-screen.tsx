@@ -12,6 +12,7 @@ import { IconButton } from '../../components/icon-button';
 import { MissingItemScreen } from '../../components/missing-item-screen';
 import { OfflineBanner } from '../../components/monitors/network-banners';
 import { PingSetup } from '../../components/relay/ping-setup';
+import { UnsentChangesBanner } from '../../components/relay/unsent-changes-banner';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { StackScreen } from '../../components/stack-screen';
 import { queryHourlyAggregates } from '../../database/tables/hourly-aggregates';
@@ -62,6 +63,7 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
       <MonitorHeader detail={detail} />
       <MonitorActions detail={detail} onMute={onMute} />
       {isOffline && <OfflineBanner />}
+      <UnsentChangesBanner subjectIds={[id, monitor.groupId]} />
       <StatusBanner detail={detail} openIncident={incidents.find(({ resolvedAt }) => resolvedAt === null)} />
       {status === monitor.state.status && <CauseBanner monitor={monitor} />}
       <MutedBanner detail={detail} />

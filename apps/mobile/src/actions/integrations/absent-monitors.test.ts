@@ -1,0 +1,236 @@
+import { providerIdSchema } from '@uptime/core/integration';
+import { DAY_MS, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
+import { buildFakeMonitor } from '@uptime/dev/servers/providers/sample-monitors';
+import { advanceRunDays } from '@uptime/test/support/clock';
+import {
+  connectTestProvider,
+  fetchDisplayStatuses,
+  fetchUnresolvedIncidents,
+  type IntegrationFixture,
+} from '@uptime/test/support/integration-fixture';
+import { type RealTimeFixture, startRealTimeFixture } from '@uptime/test/support/real-time-fixture';
+import { getDeliveredTitles } from '@uptime/test/support/seed';
+import { createTestServices } from '@uptime/test/support/sqlite-services';
+
+import { queryHourlyAggregates } from '../../database/tables/hourly-aggregates';
+import { queryIncidents } from '../../database/tables/incidents';
+import { queryMonitors, queryVisibleMonitors } from '../../database/tables/monitors';
+import { muteMonitors } from '../mute/mute';
+import { syncAlerts } from '../relay/sync-alerts';
+import { loadWidgetTimeline } from '../widgets/update-widgets';
+import { editIntegration } from './save-integration';
+import { syncIntegration } from './sync-integrations';
+import { hideAbsentMonitors } from './update-integration';
+
+async function fetchMonitorIds({ services }: IntegrationFixture): Promise<string[]> {
+  return (await queryMonitors(services.database).fetch()).map(({ id }) => id);
+}
+
+async function syncEmptyListing(fixture: IntegrationFixture): Promise<void> {
+  fixture.setStatuses();
+  await fixture.syncAfter();
+}
+
+async function hideMonitors(fixture: IntegrationFixture): Promise<void> {
+  await hideAbsentMonitors(fixture.services, fixture.integrationId, await fetchMonitorIds(fixture));
+}
+
+it.each(providerIdSchema.options)('returns a monitor of %s with its id and mute', async (provider) => {
+  const fixture = await connectTestProvider(createTestServices(), { provider });
+  const [id = ''] = await fetchMonitorIds(fixture);
+  const mutedUntil = fixture.services.clock.now() + HOUR_MS;
+  await muteMonitors(fixture.services, [id], mutedUntil);
+  await syncEmptyListing(fixture);
+  fixture.setStatuses('up');
+
+  await fixture.syncAfter();
+
+  expect(await queryVisibleMonitors(fixture.services.database).fetch()).toMatchObject([{ id, mutedUntil }]);
+});
+
+describe('a down monitor that a complete listing omits', () => {
+  let fixture: IntegrationFixture;
+
+  beforeEach(async () => {
+    fixture = await connectTestProvider(createTestServices(), {
+      provider: 'hetrixtools',
+      statuses: ['down'],
+    });
+  });
+
+  it('keeps its incident, closed', async () => {
+    await syncEmptyListing(fixture);
+
+    expect(await queryIncidents(fixture.services.database).fetch()).toMatchObject([
+      { resolvedAt: fixture.services.clock.now() },
+    ]);
+  });
+
+  it('announces no recovery', async () => {
+    await syncEmptyListing(fixture);
+
+    expect(getDeliveredTitles(fixture.services)).toEqual(['Monitor 1 is down']);
+  });
+
+  it('leaves the widgets', async () => {
+    await syncEmptyListing(fixture);
+
+    expect(JSON.stringify(await loadWidgetTimeline(fixture.services))).not.toContain('Monitor 1');
+  });
+
+  it("survives saving another account's key", async () => {
+    fixture.account.apiKey = 'other-key';
+    fixture.account.monitors = [buildFakeMonitor({ id: 9 })];
+
+    await editIntegration(fixture.services, fixture.integrationId, { apiKey: 'other-key' });
+
+    expect(await fetchMonitorIds(fixture)).toHaveLength(2);
+  });
+
+  it('survives a clock that is a year ahead', async () => {
+    await syncEmptyListing(fixture);
+
+    await fixture.syncAfter(365 * DAY_MS);
+
+    expect(await fetchMonitorIds(fixture)).toHaveLength(1);
+  });
+
+  it('is deleted after its retention', async () => {
+    await syncEmptyListing(fixture);
+    await advanceRunDays(fixture.services, 95);
+
+    await fixture.syncAfter();
+
+    expect(await fetchMonitorIds(fixture)).toEqual([]);
+  });
+});
+
+describe('a down monitor that Gatus omits', () => {
+  let fixture: IntegrationFixture;
+
+  beforeEach(async () => {
+    fixture = await connectTestProvider(createTestServices(), { provider: 'gatus', statuses: ['down'] });
+    await syncEmptyListing(fixture);
+  });
+
+  it('shows as not listed', async () => {
+    expect(await fetchDisplayStatuses(fixture.services)).toEqual(['unlisted']);
+  });
+
+  it('reminds that it was last reported down', async () => {
+    await fixture.syncAfter(5 * MINUTE_MS);
+
+    expect(getDeliveredTitles(fixture.services)).toEqual([
+      'Monitor 1 is down',
+      'Monitor 1 was last reported down',
+    ]);
+  });
+
+  it('counts only its listed time as downtime', async () => {
+    await fixture.syncAfter(10 * MINUTE_MS);
+    fixture.setStatuses('up');
+
+    await fixture.syncAfter();
+
+    const [id = ''] = await fetchMonitorIds(fixture);
+    expect(await queryHourlyAggregates(fixture.services.database, id, 0).fetch()).toMatchObject([
+      { downMs: MINUTE_MS },
+    ]);
+  });
+
+  it('announces its recovery when it returns as up', async () => {
+    fixture.setStatuses('up');
+
+    await fixture.syncAfter();
+
+    expect(getDeliveredTitles(fixture.services)).toEqual(['Monitor 1 is down', 'Monitor 1 is back up']);
+  });
+
+  it('closes its incident when the user hides it', async () => {
+    await hideMonitors(fixture);
+
+    expect(await fetchUnresolvedIncidents(fixture.services)).toEqual([]);
+  });
+
+  it('stays hidden after the next listing', async () => {
+    await hideMonitors(fixture);
+
+    await fixture.syncAfter();
+
+    expect(await fetchDisplayStatuses(fixture.services)).toEqual([]);
+  });
+});
+
+describe.each(['gatus', 'healthchecks'] as const)(
+  'a webhook failure that the listing of %s omits',
+  (provider) => {
+    let fixture: RealTimeFixture;
+
+    beforeEach(async () => {
+      fixture = await startRealTimeFixture({ provider, statuses: [] });
+      await fixture.switchWebhook(true);
+      await fixture.sendWebhook('down');
+      // The phone polls before it learns of the webhook.
+      fixture.services.clock.advanceTime(MINUTE_MS);
+      await syncIntegration(fixture.services, fixture.integrationId);
+      await fixture.syncAfter();
+      await syncAlerts(fixture.services);
+    });
+
+    it('has an open incident on the phone', async () => {
+      expect(await fetchUnresolvedIncidents(fixture.services)).toMatchObject([
+        { name: 'Monitor 1', owner: 'relay' },
+      ]);
+    });
+
+    it('reminds that it was last reported down', async () => {
+      await fixture.syncAfter(4 * MINUTE_MS);
+
+      expect((await fixture.collectAlertTitles()).relay).toEqual([
+        'Monitor 1 is down',
+        'Monitor 1 was last reported down',
+      ]);
+    });
+
+    it('recovers with the next webhook', async () => {
+      await fixture.sendWebhook('up');
+
+      expect((await fixture.collectAlertTitles()).relay).toEqual([
+        'Monitor 1 is down',
+        'Monitor 1 is back up',
+      ]);
+    });
+
+    it('stops its reminders when the user hides it', async () => {
+      await hideMonitors(fixture);
+      await syncAlerts(fixture.services);
+
+      await fixture.syncAfter(4 * MINUTE_MS);
+
+      expect((await fixture.collectAlertTitles()).relay).toEqual(['Monitor 1 is down']);
+    });
+
+    it('keeps a failure that is reported after the user hid it', async () => {
+      await hideMonitors(fixture);
+      await syncAlerts(fixture.services);
+      await fixture.sendWebhook('down');
+
+      await fixture.syncAfter();
+
+      expect(await fetchUnresolvedIncidents(fixture.services)).toHaveLength(1);
+    });
+  },
+);
+
+it('hands the incident of an unlisted monitor over to the relay', async () => {
+  const fixture = await startRealTimeFixture({ statuses: ['down'] });
+  await syncEmptyListing(fixture);
+  await fixture.switchWebhook(true);
+
+  await fixture.syncAfter(5 * MINUTE_MS);
+
+  expect(await fixture.collectAlertTitles()).toEqual({
+    phone: ['Monitor 1 is down'],
+    relay: ['Monitor 1 was last reported down'],
+  });
+});
