@@ -5,6 +5,7 @@ import { createCrashReporter } from './crash-reporter';
 import { openDeviceDatabase } from './database';
 import { appSwitcher, clipboard, deviceAuthentication, haptics, systemLinks } from './device';
 import { files } from './files';
+import { flagStore } from './flag-store';
 import { DeviceGeofenceMap } from './geofence-map';
 import { appLifecycle, backgroundTask } from './lifecycle';
 import { createLiveActivities } from './live-activities';
@@ -47,6 +48,7 @@ export function createDeviceServices(): Services {
     deviceAuthentication,
     appSwitcher,
     files,
+    flagStore,
     location: createLocation(),
     GeofenceMap: DeviceGeofenceMap,
     nfc: createNfc(),

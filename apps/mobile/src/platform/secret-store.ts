@@ -1,6 +1,6 @@
 import * as SecureStore from 'expo-secure-store';
 
-import type { SecretAccessibility, SecretStore } from '../services/secret-store';
+import { KeychainError, type SecretAccessibility, type SecretStore } from '../services/secret-store';
 
 // A second phone that inherited the device UUID without the database would delete the monitors on the relay.
 const KEYCHAIN_CLASSES: Record<SecretAccessibility, SecureStore.KeychainAccessibilityConstant> = {
@@ -9,7 +9,10 @@ const KEYCHAIN_CLASSES: Record<SecretAccessibility, SecureStore.KeychainAccessib
 };
 
 export const secretStore: SecretStore = {
-  getSecret: (key) => SecureStore.getItemAsync(key),
+  getSecret: (key) =>
+    SecureStore.getItemAsync(key).catch((error: unknown) => {
+      throw new KeychainError(key, error);
+    }),
   setSecret: (key, value, accessibility) =>
     SecureStore.setItemAsync(key, value, { keychainAccessible: KEYCHAIN_CLASSES[accessibility] }),
   deleteSecret: (key) => SecureStore.deleteItemAsync(key),

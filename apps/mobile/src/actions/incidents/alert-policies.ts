@@ -2,6 +2,7 @@ import type { AlertPolicies, AlertPolicy } from '@uptime/core/alert-policy';
 import type { Incident } from '@uptime/core/incident';
 import { getMaintenanceSchedules } from '@uptime/core/maintenance-window';
 import type { Monitor } from '@uptime/core/monitor';
+import { getAbsence } from '@uptime/core/monitor-config';
 import { areNotificationsEnabled } from '@uptime/core/profile';
 
 import { queryGroups } from '../../database/tables/groups';
@@ -37,6 +38,7 @@ export async function loadAlertPolicies(
       mutedUntil: getLaterTime(monitor.mutedUntil, group?.mutedUntil ?? null),
       maintenanceSchedules: getMaintenanceSchedules(maintenanceWindows, monitor),
       lastCheckedAt: integration?.syncedAt ?? monitor.state.lastKnownAt,
+      absentSince: getAbsence(monitor.config)?.startedAt,
     };
   }
 
