@@ -3,8 +3,10 @@ import { ExpoRoot } from 'expo-router';
 import * as SplashScreen from 'expo-splash-screen';
 import type { ReactNode } from 'react';
 
+import { awaitIndependently } from './actions/concurrency';
 import { registerBackgroundHandlers } from './actions/cycle/register-background-handlers';
 import { startCrashReporting } from './actions/privacy/start-crash-reporting';
+import { migrateMonitorUrls } from './actions/secrets/url-migration';
 import type { Services } from './services/services';
 import { ServicesContext } from './services/services-context';
 
@@ -21,6 +23,8 @@ export function startApp(services: Services): void {
 
   void SplashScreen.preventAutoHideAsync();
   startCrashReporting(services);
+  // A push or a geofence can start the app without a monitoring cycle.
+  void awaitIndependently(services, [migrateMonitorUrls(services)]);
   registerBackgroundHandlers(services);
   registerRootComponent(App);
 }

@@ -24,6 +24,7 @@ describe('maskUrlSecrets', () => {
     ['https://admin:p@ss@example.com/', 'https://…@example.com/'],
     ['postgres://admin:pa/ss@db:5432/app', 'postgres://…@db:5432/app'],
     ['admin:secret@nas', '…@nas'],
+    ['nas/q3ZpX0mBv8Ls1Kd7', 'nas/…'],
     ['host/path?token=abc', 'host/path?token=…'],
     ['Shop example.com?key=abc is down', 'Shop example.com?key=… is down'],
   ])('masks %s', (text, expected) => {

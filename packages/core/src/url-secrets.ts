@@ -8,6 +8,8 @@ const TOKEN_PATTERNS = [
   // The Telegram Bot API joins its token to this prefix.
   /^bot[A-Z\d]{3}.{3}/,
 ];
+/** A name such as `default/web-7d9f8c6b5`, whose random suffix is not a secret. */
+const WORKLOAD_NAME_PATTERN = /^[\w-]+\/[a-z]+-[a-z\d-]+$/;
 const MIN_RANDOM_TOKEN_LENGTH = 10;
 const MIN_ALPHANUMERIC_TOKEN_LENGTH = 16;
 const MAX_WORD_LENGTH = 23;
@@ -71,9 +73,8 @@ function maskUrl(url: string): string {
   const credentials = address.slice(0, credentialsEnd + 1).replace(/^.+@/, `${SECRET_MASK}@`);
   const origin = `${scheme}${credentials}${host}`;
 
-  // This excludes names such as `default/web-7d9f8c6b5` and `Up?No`.
-  const isUrl = /[.:]/.test(origin) || /^\/|\/.*\//.test(location) || query.includes('=');
-  if (!isUrl) return `${origin}${path}${query}${fragment}`;
+  const isUrl = /[.:/]/.test(origin + path) || query.includes('=');
+  if (!isUrl || WORKLOAD_NAME_PATTERN.test(url)) return `${origin}${path}${query}${fragment}`;
   return [
     origin,
     path.replace(/[^/]+/g, maskSegment),

@@ -1,5 +1,6 @@
 import { Buffer } from 'buffer';
 
+import { revertSmartPunctuation } from '@uptime/core/text';
 import type { Answer } from 'dns-packet';
 import ipaddr from 'ipaddr.js';
 
@@ -38,7 +39,12 @@ export function formatRecord(answer: Answer): string {
 
 /** `expectedValue` may omit leading fields, such as the preference of an MX record. TXT matches by substring. */
 export function isRecordMatch(answer: Answer, expectedValue: string): boolean {
-  if (answer.type === 'TXT') return formatRecord(answer).includes(expectedValue);
+  if (answer.type === 'TXT') {
+    // iOS may have replaced the typed quotes and dashes of a stored value.
+    return [expectedValue, revertSmartPunctuation(expectedValue)].some((text) =>
+      formatRecord(answer).includes(text),
+    );
+  }
   const fields = getRecordFields(answer);
   return fields.some((_field, startIndex) => fields.slice(startIndex).join(' ') === expectedValue);
 }

@@ -106,6 +106,16 @@ describe('keyword', () => {
     expect(await checkUrl(url, { keyword })).toMatchObject({ outcome });
   });
 
+  it.each([
+    ['“status”:”ok”', '{"status":"ok"}', 'up'],
+    ['“Hi”', '“Hi”', 'up'],
+    ['"Hi"', '“Hi”', 'down'],
+  ])('treats the quoted keyword %s in the body %s as %s', async (keyword, body, outcome) => {
+    const { url } = await startTestHttpServer({ handler: (_, response) => response.end(body) });
+
+    expect(await checkUrl(url, { keyword })).toMatchObject({ outcome });
+  });
+
   it('finds a keyword in a UTF-8 body that declares another charset', async () => {
     const { url } = await startTestHttpServer({
       handler: (_, response) =>

@@ -11,6 +11,12 @@ import { evaluateResponse } from './http-response';
 
 const MAX_REDIRECT_COUNT = 10;
 
+export const MISSING_URL_REPORT = buildUnknownReport(
+  'secret_missing',
+  'Needs URL',
+  'The hidden part of the URL is missing. Edit the monitor to enter the URL again',
+);
+
 /** Names the origin of a failed `request` when it is not the monitor's own. */
 function addRedirectOrigin(report: CheckReport, request: HttpRequest, config: HttpConfig): CheckReport {
   const { origin } = new URL(request.url);
@@ -52,10 +58,7 @@ async function followRedirects(
 }
 
 export async function runHttpCheck(config: HttpConfig, context: ActiveCheckContext): Promise<CheckReport> {
-  if (isUrlMasked(config.url)) {
-    const detail = 'The hidden part of the URL is missing. Edit the monitor to enter the URL again';
-    return buildUnknownReport('secret_missing', 'Needs URL', detail);
-  }
+  if (isUrlMasked(config.url)) return MISSING_URL_REPORT;
   if (config.hasSecrets && !context.httpSecrets) {
     const detail = 'The saved credentials and headers are missing. Edit the monitor to enter them again';
     return buildUnknownReport('secret_missing', 'Needs sign-in', detail);

@@ -10,6 +10,7 @@ import { formatExactDuration } from '../monitor-form/durations';
 import { monitorFormSchema, type ParsedMonitor } from '../monitor-form/form-schema';
 import { createFormValues, isPushType } from '../monitor-form/form-values';
 import { NO_RELAY_MESSAGE } from '../monitor-form/relay-capacity';
+import { unmaskConfig } from '../secrets/http-secrets';
 import { normalizeDisplayText } from './display-text';
 import {
   type ImportSource,
@@ -73,6 +74,7 @@ function validateEntry(entry: MonitorEntry, timeZone: string, hasRelay: boolean)
 
 /** A push monitor has no target, so its name identifies it. */
 function getTargetKey({ name, config }: NamedConfig): string {
+  if (config.type === 'http') return config.url;
   return `${config.type} ${isCheckConfig(config) ? formatTarget(config) : name.toLowerCase()}`;
 }
 
@@ -80,7 +82,11 @@ function getTargetKey({ name, config }: NamedConfig): string {
 function getIdentityKey({ name, config }: NamedConfig): string {
   if (!isCheckConfig(config)) return getTargetKey({ name, config });
   // Parsing fixes the order of the keys. No source has a pin, and the name stands in for differing secrets.
-  const comparableConfig = monitorConfigSchema.parse({ ...config, pinnedFingerprint: null });
+  const comparableConfig = monitorConfigSchema.parse({
+    ...config,
+    pinnedFingerprint: null,
+    urlRevision: undefined,
+  });
   return JSON.stringify([comparableConfig, config.type === 'http' && config.hasSecrets ? name : null]);
 }
 
@@ -99,20 +105,29 @@ function describeDuplicate(storedName: string | undefined, repeatedName: string 
   return repeatedName === undefined ? null : `It repeats ${quoteText(repeatedName)} in this import.`;
 }
 
-export async function buildImportPreview(
-  { database, config }: Services,
-  source: ImportSource,
-): Promise<ImportPreview> {
+/** Two URLs that differ only in a masked part are different targets. */
+async function readUnmaskedMonitors(services: Services): Promise<NamedConfig[]> {
+  const monitors = await queryMonitors(services.database).fetch();
+  return Promise.all(
+    monitors.map(async ({ id, name, config }) => ({
+      name,
+      config: await unmaskConfig(services, id, config),
+    })),
+  );
+}
+
+export async function buildImportPreview(services: Services, source: ImportSource): Promise<ImportPreview> {
   const { formatName, warnings, entries } = source;
   const preview: ImportPreview = { formatName, warnings, newItems: [], existingItems: [], rejectedItems: [] };
-  const monitors = await queryMonitors(database).fetch();
+  const monitors = await readUnmaskedMonitors(services);
   const namesByTarget = new Map(monitors.map((monitor) => [getTargetKey(monitor), monitor.name]));
   const namesByIdentity = new Map(monitors.map((monitor) => [getIdentityKey(monitor), monitor.name]));
   const namesByRepetitionKey = new Map<string, string>();
   const timeZone = getDeviceTimeZone();
+  const hasRelay = services.config.relayUrl !== null;
 
   for (const entry of entries) {
-    const item = entry.kind === 'rejected' ? entry : validateEntry(entry, timeZone, config.relayUrl !== null);
+    const item = entry.kind === 'rejected' ? entry : validateEntry(entry, timeZone, hasRelay);
     if (item.kind === 'rejected') {
       preview.rejectedItems.push(rejectEntry(normalizeName(item.label), item.reason));
       continue;

@@ -2,6 +2,7 @@ import { formatTarget } from '@uptime/checks/targets/format';
 import { MAX_NAME_LENGTH } from '@uptime/core/monitor';
 import { type CheckConfig, isCheckConfig } from '@uptime/core/monitor-config';
 import { truncateText } from '@uptime/core/text';
+import { maskUrlSecrets } from '@uptime/core/url-secrets';
 import { z } from 'zod';
 
 import type { MonitorDraft } from '../monitors/save-monitor';
@@ -18,8 +19,9 @@ const pushNameSchema = z.object({ name: optionalNameSchema.min(1, 'Enter a name,
 function describeTarget(config: CheckConfig): string {
   switch (config.type) {
     case 'http':
-      // The query is left out because it may hold a token, and names appear in notifications.
-      return config.url.replace(/^https?:\/\/(www\.)?/, '').replace(/\/?(\?.*)?$/, '');
+      return maskUrlSecrets(config.url)
+        .replace(/^https?:\/\/(www\.)?/, '')
+        .replace(/\/?(\?.*)?$/, '');
     case 'dns':
       return `${config.host} ${config.recordType} record`;
     case 'tls':
@@ -47,7 +49,7 @@ export const monitorFormSchema = z.custom<MonitorFormValues>().transform((values
   const { config, httpSecrets } = target.data;
   const { name } = naming.data;
   return {
-    name: name === '' && isCheckConfig(config) ? suggestName(config) : name,
+    name: name === '' && isCheckConfig(config) ? suggestName(config) : maskUrlSecrets(name),
     config,
     httpSecrets,
     intervalSec: values.intervalSec,

@@ -1,11 +1,15 @@
-import { MAX_NAME_LENGTH } from '@uptime/core/monitor';
+import { MAX_NAME_LENGTH, type Monitor } from '@uptime/core/monitor';
 import { truncateText } from '@uptime/core/text';
+import { isUrlMasked } from '@uptime/core/url-secrets';
 import { z } from 'zod';
 
 import { queryMonitor } from '../../database/tables/monitors';
+import { runReadTransaction } from '../../database/transaction';
+import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
+import type { MonitorDraft } from '../monitors/save-monitor';
 import { createToken } from '../random-ids';
-import { readHttpSecrets } from '../secrets/http-secrets';
+import { readUnmaskedTarget } from '../secrets/http-secrets';
 import { routeParameterSchema } from './field-schemas';
 import { convertToFormValues, createFormValues, FORM_TYPES, type MonitorFormValues } from './form-values';
 
@@ -22,12 +26,42 @@ export interface InitialForm {
   /** Null when the form creates a monitor. */
   monitorId: string | null;
   values: MonitorFormValues;
+  /** The edited or duplicated monitor as it was when the form opened. Null for an empty form. */
+  saved: MonitorDraft | null;
+  isUrlMissing: boolean;
   areSecretsMissing: boolean;
 }
 
 function buildDuplicateValues(values: MonitorFormValues): MonitorFormValues {
   const name = truncateText(values.name, MAX_NAME_LENGTH - COPY_SUFFIX.length) + COPY_SUFFIX;
   return { ...values, name, pingToken: createToken(), isPaused: false };
+}
+
+/** An entry can stay undecryptable on Android, so the form opens without it and the user can replace it. */
+async function readDraft(services: Services, monitor: Monitor): Promise<MonitorDraft> {
+  try {
+    return { ...monitor, ...(await readUnmaskedTarget(services, monitor.id, monitor.config)) };
+  } catch (error) {
+    if (!(error instanceof KeychainError) || monitor.config.type !== 'http') throw error;
+    // This equals the untouched form, so a save of other fields keeps the entry.
+    return { ...monitor, config: { ...monitor.config, hasSecrets: false }, httpSecrets: null };
+  }
+}
+
+async function readEditForm(services: Services, monitorId: string): Promise<InitialForm | null> {
+  const monitor = await queryMonitor(services.database, monitorId).fetch();
+  if (monitor === null) return null;
+  const saved = await readDraft(services, monitor);
+  const { config, httpSecrets } = saved;
+  const values = convertToFormValues({ ...monitor, config }, httpSecrets);
+  if (values === null) return null;
+  return {
+    monitorId,
+    values,
+    saved,
+    isUrlMissing: config.type === 'http' && isUrlMasked(config.url),
+    areSecretsMissing: monitor.config.type === 'http' && monitor.config.hasSecrets && httpSecrets === null,
+  };
 }
 
 /** Returns null when `id` or `duplicateId` names no editable monitor. */
@@ -38,18 +72,10 @@ export async function loadMonitorForm(
   const sourceId = id ?? duplicateId;
   if (sourceId === undefined) {
     const values = createFormValues(FORM_TYPES.find((formType) => formType === type) ?? 'http');
-    return { monitorId: null, values, areSecretsMissing: false };
+    return { monitorId: null, values, saved: null, isUrlMissing: false, areSecretsMissing: false };
   }
 
-  const monitor = await queryMonitor(services.database, sourceId).fetch();
-  if (monitor === null) return null;
-  const hasSecrets = monitor.config.type === 'http' && monitor.config.hasSecrets;
-  const secrets = hasSecrets ? await readHttpSecrets(services, sourceId) : null;
-  const values = convertToFormValues(monitor, secrets);
-  if (values === null) return null;
-  return {
-    monitorId: id ?? null,
-    values: id === undefined ? buildDuplicateValues(values) : values,
-    areSecretsMissing: hasSecrets && secrets === null,
-  };
+  const form = await runReadTransaction(services.database, () => readEditForm(services, sourceId));
+  if (form === null || id !== undefined) return form;
+  return { ...form, monitorId: null, values: buildDuplicateValues(form.values) };
 }

@@ -3,10 +3,11 @@ import { isPushConfig } from '@uptime/core/monitor-config';
 
 import { queryMonitor } from '../../database/tables/monitors';
 import type { Services } from '../../services/services';
-import { createMonitors, editMonitor } from '../monitors/save-monitor';
+import { createMonitor, editMonitor } from '../monitors/save-monitor';
 import { requestDefaultAllowedNetworks } from './default-networks';
 import type { ParsedMonitor } from './form-schema';
 import { getChosenNetworks, getConfigHost } from './form-values';
+import type { InitialForm } from './load-form';
 import { assertRelayCapacity } from './relay-capacity';
 
 async function resolveAllowedNetworks(
@@ -22,7 +23,7 @@ async function resolveAllowedNetworks(
 /** Creates a monitor when `monitorId` is null or was deleted while the form was open. Returns the saved id. */
 export async function saveMonitorForm(
   services: Services,
-  monitorId: string | null,
+  { monitorId, saved }: InitialForm,
   parsed: ParsedMonitor,
 ): Promise<string> {
   const stored = monitorId === null ? null : await queryMonitor(services.database, monitorId).fetch();
@@ -30,11 +31,7 @@ export async function saveMonitorForm(
   if (isPushConfig(parsed.config) && !wasPushMonitor) await assertRelayCapacity(services, 1);
 
   const draft = { ...parsed, allowedNetworks: await resolveAllowedNetworks(services, parsed) };
-  if (stored !== null) {
-    await editMonitor(services, stored.id, draft);
-    return stored.id;
-  }
-  const [created] = await createMonitors(services, [draft]);
-  if (created === undefined) throw new Error('createMonitors returned no monitor for 1 draft');
-  return created.id;
+  if (stored === null || saved === null) return createMonitor(services, draft);
+  await editMonitor(services, stored.id, saved, draft);
+  return stored.id;
 }

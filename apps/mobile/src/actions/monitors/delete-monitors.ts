@@ -14,7 +14,7 @@ import { type Change, deleteRow, putRow, runTransaction } from '../../database/t
 import type { Services } from '../../services/services';
 import { publishChanges } from '../cycle/publish-changes';
 import { buildDailyTotalChanges } from '../history/daily-totals';
-import { deleteSecrets } from '../secrets/secrets';
+import { commitWithSecrets, listSecretDeletions } from '../secrets/secrets';
 
 /** A group incident is deleted with its last child, and resolves silently with its last unresolved child. */
 async function buildIncidentChanges(
@@ -33,7 +33,12 @@ async function buildIncidentChanges(
     const children = getMemberIncidents(parent, remainingChildren);
     if (children.length === 0) return [deleteRow(incidentsTable, parent.id)];
     if (children.some(({ resolvedAt }) => resolvedAt === null)) return [];
-    return [putRow(incidentsTable, { ...parent, resolvedAt: parent.resolvedAt ?? clock.now() })];
+    return [
+      putRow(incidentsTable, {
+        ...parent,
+        resolvedAt: parent.resolvedAt ?? Math.max(clock.now(), parent.startedAt),
+      }),
+    ];
   });
   return [...incidents.map(({ id }) => deleteRow(incidentsTable, id)), ...parentChanges];
 }
@@ -58,12 +63,15 @@ async function deleteHistory({ database }: Services, monitorId: string): Promise
 
 /** History goes last because it is large. If the app ends before that, pruning removes the rest. */
 export async function deleteMonitors(services: Services, monitorIds: readonly string[]): Promise<void> {
-  await runTransaction(services.database, async () => [
-    ...monitorIds.map((id) => deleteRow(monitorsTable, id)),
-    ...(await buildIncidentChanges(services, monitorIds)),
-    ...(await buildWindowChanges(services, monitorIds)),
-  ]);
+  const deletions = monitorIds.flatMap((id) => listSecretDeletions('monitor', id));
+  await commitWithSecrets(services, deletions, (secretChanges) =>
+    runTransaction(services.database, async () => [
+      ...secretChanges,
+      ...monitorIds.map((id) => deleteRow(monitorsTable, id)),
+      ...(await buildIncidentChanges(services, monitorIds)),
+      ...(await buildWindowChanges(services, monitorIds)),
+    ]),
+  );
   await publishChanges(services);
-  for (const monitorId of monitorIds) await deleteSecrets(services, 'monitor', monitorId);
   for (const monitorId of monitorIds) await deleteHistory(services, monitorId);
 }

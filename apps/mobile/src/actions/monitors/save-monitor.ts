@@ -1,16 +1,40 @@
+import { getCheckHost } from '@uptime/checks/registry';
+import {
+  addAllowedNetwork,
+  type AllowedNetworks,
+  isNetworkAllowed,
+  type WifiNetwork,
+} from '@uptime/core/allowed-networks';
+import { applyIdChanges, diffIds, pickChangedFields } from '@uptime/core/edits';
 import { assertWithinLimit } from '@uptime/core/entitlements';
 import { isOwnMonitor, type Monitor, monitorSchema } from '@uptime/core/monitor';
-import type { HttpSecrets } from '@uptime/core/monitor-config';
+import {
+  type HttpConfig,
+  type HttpSecrets,
+  isPushConfig,
+  type MonitorConfig,
+  monitorConfigSchema,
+  type TlsConfig,
+} from '@uptime/core/monitor-config';
 import { INITIAL_MONITOR_STATE } from '@uptime/core/monitor-state';
+import { UserFacingError } from '@uptime/core/user-error';
+import type { z } from 'zod';
 
-import { monitorsTable, queryMonitors } from '../../database/tables/monitors';
+import { queryRows } from '../../database/live-query';
+import { groupsTable } from '../../database/tables/groups';
+import { monitorsTable, queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
+import { profilesTable } from '../../database/tables/profiles';
+import { serversTable } from '../../database/tables/servers';
 import { type Change, putRow, runTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { publishChanges } from '../cycle/publish-changes';
 import { getPlan } from '../plan/plan';
 import { createId } from '../random-ids';
-import { writeHttpSecrets } from '../secrets/http-secrets';
-import { updateMonitors } from './update-monitors';
+import { extractUrlSecret, unmaskConfig } from '../secrets/http-secrets';
+import { commitWithSecrets, type SecretEntry } from '../secrets/secrets';
+import { commitMonitorUpdates } from './commit-monitor-updates';
+import { loadStatusContext } from './status-context';
+import { buildEditUpdate } from './update-monitors';
 
 const monitorFieldsSchema = monitorSchema.omit({
   id: true,
@@ -19,13 +43,44 @@ const monitorFieldsSchema = monitorSchema.omit({
   createdAt: true,
   state: true,
 });
+type MonitorFields = z.infer<typeof monitorFieldsSchema>;
 
-export interface MonitorDraft extends Omit<
-  Monitor,
-  'id' | 'isLocked' | 'mutedUntil' | 'createdAt' | 'state'
-> {
+/** Unlike a row, a draft holds the whole URL. */
+export interface MonitorDraft extends MonitorFields {
   /** Not null exactly when the HTTP configuration's `hasSecrets` is true. */
   httpSecrets: HttpSecrets | null;
+}
+
+type References = Pick<Monitor, 'groupId' | 'serverId' | 'profileIds'>;
+
+/** Drops the references to a group, server or profile that no longer exists. */
+async function filterReferences({ database }: Services, references: References): Promise<References> {
+  const groups = await queryRows(database, groupsTable).fetch();
+  const servers = await queryRows(database, serversTable).fetch();
+  const profiles = await queryRows(database, profilesTable).fetch();
+  return {
+    groupId: groups.find(({ id }) => id === references.groupId)?.id ?? null,
+    serverId: servers.find(({ id }) => id === references.serverId)?.id ?? null,
+    profileIds: references.profileIds.filter((profileId) => profiles.some(({ id }) => id === profileId)),
+  };
+}
+
+function listSecretEntries(ownerId: string, { config, httpSecrets }: MonitorDraft): SecretEntry[] {
+  return [
+    { kind: 'httpUrl', ownerId, value: extractUrlSecret(config).httpUrl },
+    { kind: 'httpSecrets', ownerId, value: httpSecrets && JSON.stringify(httpSecrets) },
+  ];
+}
+
+function buildNewMonitor(draft: MonitorDraft, createdAt: number): Monitor {
+  return {
+    ...monitorFieldsSchema.parse({ ...draft, config: extractUrlSecret(draft.config).config }),
+    id: createId(),
+    isLocked: false,
+    mutedUntil: null,
+    createdAt,
+    state: INITIAL_MONITOR_STATE,
+  };
 }
 
 /** Creates all of `drafts` or none, in one transaction with `otherChanges`. Throws `PlanLimitError`. */
@@ -35,29 +90,107 @@ export async function createMonitors(
   otherChanges: readonly Change[] = [],
 ): Promise<Monitor[]> {
   const { database, clock } = services;
-  const entries = drafts.map((draft) => {
-    const initialFields = {
-      isLocked: false,
-      mutedUntil: null,
-      createdAt: clock.now(),
-      state: INITIAL_MONITOR_STATE,
-    };
-    return { draft, monitor: { ...monitorFieldsSchema.parse(draft), ...initialFields, id: createId() } };
-  });
-  await runTransaction(database, async () => {
-    const currentCount = (await queryMonitors(database).fetch()).filter(isOwnMonitor).length;
-    assertWithinLimit(await getPlan(services), 'monitors', currentCount, drafts.length);
-    for (const { draft, monitor } of entries) {
-      if (draft.httpSecrets !== null) await writeHttpSecrets(services, monitor.id, draft.httpSecrets);
-    }
-    return [...otherChanges, ...entries.map(({ monitor }) => putRow(monitorsTable, monitor))];
-  });
+  const entries = drafts.map((draft) => ({ draft, monitor: buildNewMonitor(draft, clock.now()) }));
+  const monitors = entries.map(({ monitor }) => monitor);
+  const secretEntries = entries
+    .flatMap(({ draft, monitor }) => listSecretEntries(monitor.id, draft))
+    .filter(({ value }) => value !== null);
+  await commitWithSecrets(services, secretEntries, (secretChanges) =>
+    runTransaction(database, async () => {
+      const currentCount = (await queryMonitors(database).fetch()).filter(isOwnMonitor).length;
+      assertWithinLimit(await getPlan(services), 'monitors', currentCount, drafts.length);
+      return [...otherChanges, ...secretChanges, ...monitors.map((row) => putRow(monitorsTable, row))];
+    }),
+  );
   await publishChanges(services);
-  return entries.map(({ monitor }) => monitor);
+  return monitors;
 }
 
-export async function editMonitor(services: Services, monitorId: string, draft: MonitorDraft): Promise<void> {
-  const fields = monitorFieldsSchema.parse(draft);
-  await writeHttpSecrets(services, monitorId, draft.httpSecrets);
-  await updateMonitors(services, [monitorId], () => fields);
+/** Drops the references of `draft` to a deleted group, server or profile. Returns the new id. */
+export async function createMonitor(services: Services, draft: MonitorDraft): Promise<string> {
+  const references = await filterReferences(services, draft);
+  const [created] = await createMonitors(services, [{ ...draft, ...references }]);
+  if (created === undefined) throw new Error('createMonitors returned no monitor for 1 draft');
+  return created.id;
+}
+
+/** The configuration and the secrets are saved as a unit, so that a merge never pairs a secret with another host. */
+function isTargetEdited(initial: MonitorDraft, edited: MonitorDraft): boolean {
+  const serializeTarget = ({ config, httpSecrets }: MonitorDraft): string =>
+    JSON.stringify([monitorConfigSchema.parse({ ...config, urlRevision: undefined }), httpSecrets]);
+  return serializeTarget(initial) !== serializeTarget(edited);
+}
+
+function isPinnable(config: MonitorConfig): config is HttpConfig | TlsConfig {
+  return config.type === 'http' || config.type === 'tls';
+}
+
+/** Returns `edited` with the fields that the form does not control. All three hold the whole URL. */
+function mergeConfig(stored: MonitorConfig, initial: MonitorConfig, edited: MonitorConfig): MonitorConfig {
+  if (isPushConfig(edited) && isPushConfig(stored)) return { ...edited, pingToken: stored.pingToken };
+  if (!isPinnable(edited) || !isPinnable(stored) || !isPinnable(initial)) return edited;
+
+  const keepsStoredPin =
+    edited.pinnedFingerprint === initial.pinnedFingerprint && getCheckHost(edited) === getCheckHost(stored);
+  const { pinnedFingerprint } = keepsStoredPin ? stored : edited;
+  if (edited.type !== 'http' || stored.type !== 'http') return { ...edited, pinnedFingerprint };
+
+  const urlRevision = edited.url === stored.url ? stored.urlRevision : (stored.urlRevision ?? 0) + 1;
+  return { ...edited, pinnedFingerprint, urlRevision };
+}
+
+/** Returns `edited` with the networks that `stored` has gained since `initial`. */
+function mergeNetworks(
+  stored: AllowedNetworks,
+  initial: AllowedNetworks,
+  edited: AllowedNetworks,
+): AllowedNetworks {
+  if (stored === null || edited === null) return edited;
+  const isAdded = (wifi: WifiNetwork): boolean => !isNetworkAllowed(initial, { isConnected: true, wifi });
+  return stored.filter(isAdded).reduce(addAllowedNetwork, edited);
+}
+
+/** Returns the fields to store, except `config`. */
+async function mergeSettings(
+  services: Services,
+  stored: Monitor,
+  initial: MonitorDraft,
+  edited: MonitorDraft,
+): Promise<Partial<Monitor>> {
+  const { config, ...changes } = pickChangedFields(initial, monitorFieldsSchema.parse(edited));
+  if (changes.allowedNetworks !== undefined)
+    changes.allowedNetworks = mergeNetworks(
+      stored.allowedNetworks,
+      initial.allowedNetworks,
+      edited.allowedNetworks,
+    );
+  const profileIds = applyIdChanges(stored.profileIds, diffIds(initial.profileIds, edited.profileIds));
+  return { ...changes, ...(await filterReferences(services, { ...stored, ...changes, profileIds })) };
+}
+
+/** Stores only what differs between `initial` and `edited`, so that a change made elsewhere meanwhile survives. */
+export async function editMonitor(
+  services: Services,
+  monitorId: string,
+  initial: MonitorDraft,
+  edited: MonitorDraft,
+): Promise<void> {
+  const hasNewTarget = isTargetEdited(initial, edited);
+  const secretEntries = hasNewTarget ? listSecretEntries(monitorId, edited) : [];
+  await commitWithSecrets(services, secretEntries, (secretChanges) =>
+    commitMonitorUpdates(services, async () => {
+      const [stored] = await queryMonitorsById(services.database, [monitorId]).fetch();
+      if (stored === undefined)
+        throw new UserFacingError('This monitor was deleted. Save again to add it back.');
+      const fields = await mergeSettings(services, stored, initial, edited);
+      if (hasNewTarget) {
+        const storedConfig = await unmaskConfig(services, monitorId, stored.config);
+        const config = mergeConfig(storedConfig, initial.config, edited.config);
+        fields.config = monitorConfigSchema.parse(extractUrlSecret(config).config);
+      }
+      const update = buildEditUpdate(stored, fields, await loadStatusContext(services), services.clock.now());
+      return { updates: [update], otherChanges: secretChanges };
+    }),
+  );
+  await publishChanges(services);
 }

@@ -1,16 +1,14 @@
 import type { AppDatabase } from '../../database/open-database';
-import { fetchConfiguration } from '../../database/queries/export-rows';
 import {
   buildTableDeletion,
   deleteOrphanedHistory,
   HISTORY_TABLES,
 } from '../../database/queries/replace-rows';
 import { TABLES } from '../../database/schema';
+import { keychainKeysTable } from '../../database/tables/secrets';
 import { settingsTable } from '../../database/tables/settings';
 import { applyChanges, deleteRow, runTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
-import { writePendingTransfer } from '../backup/pending-transfer';
-import { deleteSecretEntries, listSecretKeys } from '../backup/secret-entries';
 import { awaitIndependently } from '../concurrency';
 import { publishChanges } from '../cycle/publish-changes';
 import { IS_ONBOARDED_SETTING } from '../onboarding/complete-onboarding';
@@ -18,6 +16,7 @@ import { PLAN_SETTING } from '../plan/plan';
 import { syncGeofences } from '../profiles/sync-geofences';
 import { runWithRelayLock } from '../relay/relay-session';
 import { getDeviceUuid, replaceDeviceUuid } from '../secrets/device-uuid';
+import { deleteUnreferencedSecrets } from '../secrets/secrets';
 import { CRASH_REPORTS_SETTING } from './crash-reports';
 import { isRelayDeletionPending, queueRelayDeletion, retryRelayDeletion } from './retry-relay-deletion';
 
@@ -26,7 +25,8 @@ const KEPT_SETTING_KEYS = [PLAN_SETTING.key, CRASH_REPORTS_SETTING.key, IS_ONBOA
 
 function deleteRowsExceptHistory(database: AppDatabase): Promise<void> {
   return runTransaction(database, async () => {
-    const tables = TABLES.filter((table) => !HISTORY_TABLES.includes(table));
+    // A keychain key stays listed until its entry is deleted.
+    const tables = TABLES.filter((table) => !HISTORY_TABLES.includes(table) && table !== keychainKeysTable);
     const changes = await Promise.all(tables.map((table) => buildTableDeletion(database, table)));
     return changes
       .flat()
@@ -34,13 +34,11 @@ function deleteRowsExceptHistory(database: AppDatabase): Promise<void> {
   });
 }
 
-/** Secrets go before rows, because the rows are the only list of the keychain's entries. */
 async function deleteIdentityAndRows(services: Services): Promise<void> {
   if (services.config.relayUrl !== null) await queueRelayDeletion(services, await getDeviceUuid(services));
   await replaceDeviceUuid(services);
-  await writePendingTransfer(services, null);
-  await deleteSecretEntries(services, listSecretKeys(await fetchConfiguration(services.database)));
   await deleteRowsExceptHistory(services.database);
+  await deleteUnreferencedSecrets(services);
 }
 
 /** Deletes row by row, because resetting the database would break every live query. */

@@ -1,7 +1,7 @@
 import { inspect } from 'node:util';
 
-import { buildHttpConfig, buildMonitor } from '@uptime/dev/builders';
 import { buildIntegration } from '@uptime/dev/scenarios/sample-integrations';
+import { seedSecrets } from '@uptime/dev/scenarios/sample-secrets';
 import { createBackupFile, dumpTables, exportCsv, exportJson } from '@uptime/test/support/backup';
 import {
   buildHeartbeatMonitor,
@@ -16,13 +16,15 @@ import { buildAnonymousEvent } from '../../platform/crash-reporter-event';
 import { runMonitoringCycle } from '../cycle/run-monitoring-cycle';
 import { setWebhookEnabled } from '../integrations/real-time';
 import { createIntegration } from '../integrations/save-integration';
+import { monitorFormSchema } from '../monitor-form/form-schema';
+import { createFormValues } from '../monitor-form/form-values';
 import { createMonitors } from '../monitors/save-monitor';
-import { SECRET_KINDS_BY_OWNER, writeSecret } from '../secrets/secrets';
-import { saveUnverifiedServer } from '../servers/save-server';
+import { SECRET_KINDS_BY_OWNER } from '../secrets/secrets';
+import { commitLoginChange, prepareUnverifiedSave } from '../servers/save-server';
 
 // Hexadecimal, so that a UUID can contain it.
 const KEYCHAIN_MARKER = 'c0ffee5ec2e7';
-// Ping tokens and URLs are stored in rows by design, but must not leave the phone in plain text.
+// Ping tokens are stored in rows by design, but must not leave the phone in plain text.
 const ROW_MARKER = 'rowmarker';
 const ANY_MARKER_PATTERN = new RegExp(`${KEYCHAIN_MARKER}|${ROW_MARKER}`);
 
@@ -30,14 +32,15 @@ let services: TestServices;
 let logCalls: unknown[][];
 
 async function storeMonitorSecrets(url: string): Promise<void> {
+  const parsed = monitorFormSchema.parse({
+    ...createFormValues('http'),
+    address: `${url}/bot123456:${KEYCHAIN_MARKER}/getMe?token=${KEYCHAIN_MARKER}`,
+    username: 'ops',
+    password: KEYCHAIN_MARKER,
+    headers: `X-Api-Key: ${KEYCHAIN_MARKER}`,
+  });
   await createMonitors(services, [
-    {
-      ...buildMonitor({ config: buildHttpConfig({ url: `${url}/?token=${ROW_MARKER}`, hasSecrets: true }) }),
-      httpSecrets: {
-        credentials: { username: 'ops', password: KEYCHAIN_MARKER },
-        headers: [{ name: 'X-Api-Key', value: KEYCHAIN_MARKER }],
-      },
-    },
+    { ...parsed, allowedNetworks: null },
     {
       ...buildHeartbeatMonitor({ config: { ...HEARTBEAT_CONFIG, pingToken: ROW_MARKER.repeat(3) } }),
       httpSecrets: null,
@@ -52,12 +55,14 @@ async function storeIntegrationSecrets(baseUrl: string): Promise<void> {
     apiKey: KEYCHAIN_MARKER,
   };
   const integrationId = await createIntegration(services, draft);
-  await writeSecret(services, 'webhookToken', integrationId, KEYCHAIN_MARKER.repeat(2));
+  await seedSecrets(services, [
+    { kind: 'webhookToken', ownerId: integrationId, value: KEYCHAIN_MARKER.repeat(2) },
+  ]);
   await setWebhookEnabled(services, integrationId, true);
 }
 
 async function storeServerSecrets(): Promise<void> {
-  await saveUnverifiedServer(services, {
+  const change = await prepareUnverifiedSave(services, {
     id: null,
     name: 'db-01',
     host: '127.0.0.1',
@@ -68,8 +73,9 @@ async function storeServerSecrets(): Promise<void> {
     broadcastAddress: null,
     secret: KEYCHAIN_MARKER,
   });
+  await commitLoginChange(services, change);
   for (const { id } of await queryServers(services.database).fetch()) {
-    await writeSecret(services, 'sshPassword', id, KEYCHAIN_MARKER);
+    await seedSecrets(services, [{ kind: 'sshPassword', ownerId: id, value: KEYCHAIN_MARKER }]);
   }
 }
 
@@ -126,6 +132,9 @@ it.each<[string, () => Promise<string> | string]>([
   ['the JSON export', () => exportJson(services)],
   ['the CSV export', () => exportCsv(services)],
   ['the encrypted backup', async () => Buffer.from(await createBackupFile(services)).toString('latin1')],
+  ['a notification', () => JSON.stringify(services.notifications.deliveredAlerts)],
+  ['a widget', () => JSON.stringify(services.widgets.timelines)],
+  ['the Live Activity', () => inspect(services.liveActivities, { depth: null })],
   ['the log', () => inspect(logCalls, { depth: null })],
   ['a crash report', buildCrashReport],
 ])('shows no secret in %s', async (_description, readOutput) => {

@@ -11,7 +11,7 @@ import { isUrlMasked, maskUrlSecrets } from '@uptime/core/url-secrets';
 import { queryMonitorsById } from '../../database/tables/monitors';
 import { runReadTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
-import { readSecret, writeSecret } from './secrets';
+import { readSecret } from './secrets';
 
 /** What a check or a form needs. `config.url` is still masked when the keychain lacks the URL. */
 export interface UnmaskedTarget<Config extends MonitorConfig> {
@@ -26,17 +26,9 @@ export function extractUrlSecret(config: MonitorConfig): { config: MonitorConfig
   return { config: { ...config, url }, httpUrl: url === config.url ? null : config.url };
 }
 
-export async function readHttpSecrets(services: Services, monitorId: string): Promise<HttpSecrets | null> {
+async function readHttpSecrets(services: Services, monitorId: string): Promise<HttpSecrets | null> {
   const json = await readSecret(services, 'httpSecrets', monitorId);
   return json === null ? null : httpSecretsSchema.parse(JSON.parse(json));
-}
-
-export function writeHttpSecrets(
-  services: Services,
-  monitorId: string,
-  secrets: HttpSecrets | null,
-): Promise<void> {
-  return writeSecret(services, 'httpSecrets', monitorId, secrets === null ? null : JSON.stringify(secrets));
 }
 
 export async function unmaskConfig<Config extends MonitorConfig>(

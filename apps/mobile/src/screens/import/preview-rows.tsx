@@ -38,8 +38,7 @@ export function NewItemCard({
   onToggle: () => void;
 }): ReactNode {
   const { name, config } = item.monitor;
-  // The query may hold a token.
-  const target = isCheckConfig(config) ? formatTarget(config).replace(/\?.*/, '?…') : name;
+  const target = isCheckConfig(config) ? formatTarget(config) : name;
   return (
     <RowCard>
       <CheckboxRow

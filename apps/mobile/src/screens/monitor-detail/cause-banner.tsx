@@ -1,3 +1,4 @@
+import { MISSING_URL_REPORT } from '@uptime/checks/http/http-check';
 import { getUrlEndpoint } from '@uptime/checks/targets/endpoint';
 import type { Monitor } from '@uptime/core/monitor';
 import type { HttpConfig, MonitorConfig, TlsConfig } from '@uptime/core/monitor-config';
@@ -90,19 +91,21 @@ export function CauseBanner({ monitor }: { monitor: Monitor }): ReactNode {
       return <OtherNetworkBanner monitors={[monitor]} wifi={network?.wifi ?? null} />;
     case 'local_network_denied':
       return <LocalNetworkBanner />;
-    case 'secret_missing':
+    case 'secret_missing': {
+      const isUrlMissing = monitor.state.summary === MISSING_URL_REPORT.summary;
       return (
         <Banner
           tone="degraded"
           icon={KeyRound}
-          title="Its credentials are missing"
+          title={isUrlMissing ? 'Parts of its URL are missing' : 'Its credentials are missing'}
           message="They are not in this phone’s keychain, so it can’t be checked."
           action={{
-            label: 'Enter credentials',
+            label: isUrlMissing ? 'Enter URL' : 'Enter credentials',
             onPress: () => router.navigate({ pathname: '/monitor-form', params: { id: monitor.id } }),
           }}
         />
       );
+    }
     case 'keychain_unreadable':
       return (
         <Banner

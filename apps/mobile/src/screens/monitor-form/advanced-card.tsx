@@ -10,7 +10,7 @@ import { ListRow } from '../../components/list-row';
 import type { AdvancedOptions } from './sections/type-section';
 
 function hasCustomValue(values: MonitorFormValues, fieldNames: AdvancedOptions['fieldNames']): boolean {
-  const defaultValues = createFormValues(values.type);
+  const defaultValues = createFormValues(values.type, values.timeZone);
   return fieldNames.some((name) => values[name] !== defaultValues[name]);
 }
 

@@ -32,7 +32,7 @@ export function MonitorFormScreen({ id, duplicateId, type }: MonitorFormParamete
     );
   }, [isLoading, services, id, duplicateId, type]);
 
-  if (state.status === 'loaded') return <MonitorForm {...state.form} />;
+  if (state.status === 'loaded') return <MonitorForm initialForm={state.form} />;
   if (state.status === 'missing') return <MissingItemScreen itemName="Monitor" />;
   return (
     <StackScreen isModal>

@@ -34,6 +34,7 @@ import { TLS_SECTION } from './sections/tls-section';
 import type { TypeSection } from './sections/type-section';
 import { TestBanner } from './test-banner';
 import { TypePicker } from './type-picker';
+import { useSecretConfirmation } from './use-secret-confirmation';
 
 const SECTIONS_BY_TYPE: Record<FormType, TypeSection> = {
   http: HTTP_SECTION,
@@ -45,7 +46,8 @@ const SECTIONS_BY_TYPE: Record<FormType, TypeSection> = {
   script: SCRIPT_SECTION,
 };
 
-export function MonitorForm({ monitorId, values, areSecretsMissing }: InitialForm): ReactNode {
+export function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
+  const { monitorId, values, saved, isUrlMissing, areSecretsMissing } = initialForm;
   const services = useServices();
   const navigateBack = useNavigateBack();
   const showToast = useToast();
@@ -53,11 +55,12 @@ export function MonitorForm({ monitorId, values, areSecretsMissing }: InitialFor
   const form = useForm({ defaultValues: values, resolver: zodResolver(monitorFormSchema) });
   const type = useWatch({ control: form.control, name: 'type' });
   const { title, footer, Rows, advanced } = SECTIONS_BY_TYPE[type];
+  const { confirmSecrets, confirmationSheet } = useSecretConfirmation(saved);
 
   useErrorRevalidation(form);
 
   async function saveMonitor(parsed: ParsedMonitor): Promise<void> {
-    const savedId = await saveMonitorForm(services, monitorId, parsed);
+    const savedId = await saveMonitorForm(services, initialForm, parsed);
     void awaitIndependently(services, [checkMonitorsNow(services, [savedId])]);
     services.haptics.playFeedback('success');
     if (monitorId === null) showToast('Monitor added');
@@ -65,19 +68,32 @@ export function MonitorForm({ monitorId, values, areSecretsMissing }: InitialFor
     navigateBack();
   }
 
-  const saveAction = useAction(() =>
-    form.handleSubmit(saveMonitor, () => services.haptics.playFeedback('error'))(),
-  );
+  const saveAction = useAction(saveMonitor);
+
+  function submitForm(): void {
+    void form.handleSubmit(
+      (parsed) => confirmSecrets(parsed, () => saveAction.run(parsed)),
+      () => services.haptics.playFeedback('error'),
+    )();
+  }
 
   return (
     <StackScreen
       isModal
       title={monitorId === null ? 'New monitor' : 'Edit monitor'}
-      action={<HeaderButton label="Save" isLoading={saveAction.isRunning} onPress={saveAction.run} />}
+      action={<HeaderButton label="Save" isLoading={saveAction.isRunning} onPress={submitForm} />}
     >
       <FormProvider {...form}>
         <ScreenScroll>
           <TypePicker />
+          {isUrlMissing && type === 'http' && (
+            <Banner
+              tone="degraded"
+              icon={KeyRound}
+              title="Enter the whole URL again"
+              message="The part shown as “…” is missing from this phone’s keychain."
+            />
+          )}
           {areSecretsMissing && type === 'http' && (
             <Banner
               tone="degraded"
@@ -94,12 +110,13 @@ export function MonitorForm({ monitorId, values, areSecretsMissing }: InitialFor
           {isPushType(type) ? (
             <PushUrl type={type} isDraft={monitorId === null || type !== values.type} />
           ) : (
-            <TestBanner />
+            <TestBanner confirmSecrets={confirmSecrets} />
           )}
           <AlertsSection />
           {advanced && <AdvancedCard key={type} {...advanced} />}
         </ScreenScroll>
       </FormProvider>
+      {confirmationSheet}
       <DiscardGuard hasChanges={form.formState.isDirty} isSavedRef={isSavedRef} />
     </StackScreen>
   );

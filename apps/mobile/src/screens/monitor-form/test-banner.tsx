@@ -14,6 +14,7 @@ import { STATUS_APPEARANCE } from '../../components/status-appearance';
 import { useServices } from '../../services/services-context';
 import { PinSheet } from './certificate-pin';
 import { useParsedTarget } from './use-monitor-form';
+import type { ConfirmSecrets } from './use-secret-confirmation';
 
 const MAX_TITLE_LENGTH = 32;
 
@@ -28,7 +29,7 @@ function getTargetKey({ config, httpSecrets }: MonitorTarget): string {
 }
 
 /** `test` is null until the current target has been tested, so an edit never leaves an outdated result. */
-function useTargetTest(): { test: TargetTest | null; startTest: () => void } {
+function useTargetTest(confirmSecrets: ConfirmSecrets): { test: TargetTest | null; startTest: () => void } {
   const services = useServices();
   const { handleSubmit } = useFormContext<MonitorFormValues, unknown, ParsedMonitor>();
   const target = useParsedTarget();
@@ -47,8 +48,12 @@ function useTargetTest(): { test: TargetTest | null; startTest: () => void } {
     if (!signal.aborted) setLastTest({ targetKey, report });
   }
 
+  function startTest(): void {
+    void handleSubmit((parsed) => confirmSecrets(parsed, () => void runTest(parsed)))();
+  }
+
   const isCurrent = target !== null && lastTest?.targetKey === getTargetKey(target);
-  return { test: isCurrent ? lastTest : null, startTest: () => void handleSubmit(runTest)() };
+  return { test: isCurrent ? lastTest : null, startTest };
 }
 
 function getReportTexts({ outcome, summary, detail, certificateSummary }: TestReport): {
@@ -62,9 +67,9 @@ function getReportTexts({ outcome, summary, detail, certificateSummary }: TestRe
 }
 
 /** Tests only on request, because a partly typed host must not receive the credentials. */
-export function TestBanner(): ReactNode {
+export function TestBanner({ confirmSecrets }: { confirmSecrets: ConfirmSecrets }): ReactNode {
   const { systemLinks } = useServices();
-  const { test, startTest } = useTargetTest();
+  const { test, startTest } = useTargetTest(confirmSecrets);
   const [isPinSheetOpen, setIsPinSheetOpen] = useState(false);
   const report = test?.report;
   const canPin = report?.cause === 'certificate_untrusted' || report?.cause === 'certificate_mismatch';
