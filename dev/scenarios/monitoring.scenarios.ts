@@ -2,6 +2,7 @@ import { buildUnknownReport, type CheckReport, type CheckResult } from '@uptime/
 import type { Monitor } from '@uptime/core/monitor';
 import type { MonitorState } from '@uptime/core/monitor-state';
 import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
+import { recordKeychainFailure, recordStorageFailure } from '@uptime/mobile/src/actions/app-failures';
 import { storeResult } from '@uptime/mobile/src/actions/checks/store-result';
 import { checkResultsTable } from '@uptime/mobile/src/database/tables/check-results';
 import { groupsTable } from '@uptime/mobile/src/database/tables/groups';
@@ -195,6 +196,17 @@ export const scenarios: Record<string, Scenario> = {
     await patchMonitors(services, {
       nas: { state: buildUnknownState('local_network_denied', 'No permission') },
     });
+  },
+  'monitoring-storage-full': async (services) => {
+    await seedHealthy(services);
+    await recordStorageFailure(services);
+  },
+  'monitoring-keychain-error': async (services) => {
+    await seedHealthy(services);
+    await patchMonitors(services, {
+      api: { state: buildUnknownState('keychain_unreadable', 'Keychain error') },
+    });
+    await recordKeychainFailure(services, 'relay_keychain', 'deviceUuid');
   },
   'monitoring-certificate': async (services) => {
     await seedHealthy(services);

@@ -39,8 +39,8 @@ export function runCoalesced(services: Services, key: string, task: () => Promis
 }
 
 async function reportStepError(services: Services, error: unknown): Promise<void> {
+  services.crashReporter.reportError(error);
   if (error instanceof StorageError) await recordStorageFailure(services);
-  else services.crashReporter.reportError(error);
 }
 
 /** Awaits independent steps. A failed step is reported and does not affect the others or the caller. */

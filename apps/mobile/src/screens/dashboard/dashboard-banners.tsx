@@ -1,8 +1,12 @@
 import { isNetworkAllowed } from '@uptime/core/allowed-networks';
+import type { AppFailureKind } from '@uptime/core/display-status';
 import { useFocusEffect } from 'expo-router';
 import BellOff from 'lucide-react-native/icons/bell-off';
+import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import type { ReactNode } from 'react';
 
+import { APP_FAILURE_TEXTS } from '../../actions/app-failures';
+import { runMonitoringCycle } from '../../actions/cycle/run-monitoring-cycle';
 import { Banner } from '../../components/banner';
 import {
   LocalNetworkBanner,
@@ -45,13 +49,32 @@ function NotificationBanner(): ReactNode {
   );
 }
 
-export function DashboardBanners({ data: { entries, network } }: { data: DashboardData }): ReactNode {
+function AppFailureBanner({ kind }: { kind: AppFailureKind }): ReactNode {
+  const services = useServices();
+  const retryAction = useAction(() => runMonitoringCycle(services));
+  return (
+    <Banner
+      tone="down"
+      icon={TriangleAlert}
+      {...APP_FAILURE_TEXTS[kind]}
+      isLoading={retryAction.isRunning}
+      action={{ label: 'Try again', onPress: retryAction.run }}
+    />
+  );
+}
+
+export function DashboardBanners({
+  data: { entries, network, context },
+}: {
+  data: DashboardData;
+}): ReactNode {
   const unknownMonitors = entries.filter(({ status }) => status === 'unknown').map(({ monitor }) => monitor);
   const excludedMonitors = unknownMonitors.filter(
     ({ allowedNetworks }) => !isNetworkAllowed(allowedNetworks, network),
   );
   return (
     <>
+      {context.appFailure !== null && <AppFailureBanner kind={context.appFailure} />}
       {network.isConnected ? <RelayBanner /> : <OfflineBanner />}
       <UnsentChangesBanner />
       <LapseBanner />

@@ -5,6 +5,7 @@ import { ABSENCE_RETENTION_DAYS } from '@uptime/providers/absence';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
+import { APP_FAILURE_TEXTS } from '../../actions/app-failures';
 import { Banner, type BannerProps } from '../../components/banner';
 import { formatShortTime } from '../../components/incidents/incident-text';
 import { openIncidentScreen } from '../../components/incidents/open-incident';
@@ -14,7 +15,9 @@ import type { MonitorDetail } from './use-monitor-detail';
 
 type BannerContent = Pick<BannerProps, 'title' | 'message' | 'action'>;
 
-function getStaleContent({ monitor, integration }: MonitorDetail): BannerContent {
+function getStaleContent({ monitor, integration, context: { appFailure } }: MonitorDetail): BannerContent {
+  if (appFailure === 'storage' || (appFailure === 'relay_keychain' && isPushConfig(monitor.config)))
+    return APP_FAILURE_TEXTS[appFailure];
   const title = 'This status is out of date';
   if (integration) {
     const onPress = (): void =>

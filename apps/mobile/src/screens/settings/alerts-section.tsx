@@ -5,12 +5,13 @@ import { type NotificationTestResult, sendTestNotification } from '../../actions
 import { RowCard } from '../../components/card';
 import { Section } from '../../components/section';
 import { useAction } from '../../hooks/use-action';
+import { useAppFailure } from '../../hooks/use-app-failure';
 import { useSystemValue } from '../../hooks/use-system-value';
 import type { PermissionStatus } from '../../services/notifications';
 import type { Services } from '../../services/services';
 import { useServices } from '../../services/services-context';
 import { ActionRow } from './action-row';
-import { BackgroundRow, ExactAlarmRow, PermissionRow, RelayRow } from './health-rows';
+import { AppFailureRow, BackgroundRow, ExactAlarmRow, PermissionRow, RelayRow } from './health-rows';
 import { TestResultBanner } from './test-result-banner';
 
 function readPermission({ notifications }: Services): Promise<PermissionStatus> {
@@ -23,6 +24,7 @@ function canScheduleExactAlarms({ powerRestrictions }: Services): Promise<boolea
 
 export function AlertsSection(): ReactNode {
   const services = useServices();
+  const appFailure = useAppFailure();
   const { value: permission, refresh: refreshPermission } = useSystemValue(readPermission);
   const { value: areAlarmsExact = true, refresh: refreshAlarms } = useSystemValue(canScheduleExactAlarms);
   const [testResult, setTestResult] = useState<NotificationTestResult | null>(null);
@@ -35,10 +37,11 @@ export function AlertsSection(): ReactNode {
   return (
     <Section title="Will alerts reach you?">
       <RowCard>
+        {appFailure !== null && <AppFailureRow kind={appFailure} />}
         {permission !== undefined && <PermissionRow permission={permission} onChange={refreshPermission} />}
         {!areAlarmsExact && <ExactAlarmRow onChange={refreshAlarms} />}
-        <RelayRow />
-        <BackgroundRow />
+        {appFailure !== 'storage' && appFailure !== 'relay_keychain' && <RelayRow />}
+        {appFailure !== 'storage' && <BackgroundRow />}
         <ActionRow
           title="Send test notification"
           icon={Bell}

@@ -1,6 +1,8 @@
+import type { AppFailureKind } from '@uptime/core/display-status';
 import { getBucketStart, SECOND_MS } from '@uptime/core/time';
 import { type ReactNode, useState } from 'react';
 
+import { APP_FAILURE_TEXTS } from '../../actions/app-failures';
 import { BACKGROUND_RUN_TIMES_SETTING } from '../../actions/cycle/run-background-cycle';
 import { reconnectToRelay } from '../../actions/relay/reconnect-to-relay';
 import {
@@ -39,6 +41,11 @@ interface HealthRowProps {
 function HealthRow({ report, isLoading, onPress }: HealthRowProps): ReactNode {
   const leading = isLoading ? <Spinner /> : <StatusIcon status={report.status} />;
   return <ListRow title={report.title} subtitle={report.detail} leading={leading} onPress={onPress} />;
+}
+
+export function AppFailureRow({ kind }: { kind: AppFailureKind }): ReactNode {
+  const { title, message } = APP_FAILURE_TEXTS[kind];
+  return <HealthRow report={{ status: 'down', title, detail: message }} />;
 }
 
 export function PermissionRow({
