@@ -1,5 +1,5 @@
 import { concatBytes } from '@noble/hashes/utils.js';
-import type { Files } from '@uptime/mobile/src/services/files';
+import type { Files, PickedFile } from '@uptime/mobile/src/services/files';
 
 export interface FakeFile {
   name: string;
@@ -12,20 +12,20 @@ export interface FakeFiles extends Files {
   sharedFiles: FakeFile[];
 }
 
+export function createPickedFile({ name, content }: FakeFile): PickedFile {
+  return {
+    name,
+    sizeBytes: content.length,
+    readBytes: async ({ offset, length } = { offset: 0, length: content.length }) =>
+      content.slice(offset, offset + length),
+  };
+}
+
 export function createFakeFiles(): FakeFiles {
   const files: FakeFiles = {
     fileToPick: null,
     sharedFiles: [],
-    async pickFile() {
-      if (files.fileToPick === null) return null;
-      const { name, content } = files.fileToPick;
-      return {
-        name,
-        sizeBytes: content.length,
-        readBytes: async ({ offset, length } = { offset: 0, length: content.length }) =>
-          content.slice(offset, offset + length),
-      };
-    },
+    pickFile: async () => files.fileToPick && createPickedFile(files.fileToPick),
     async shareFile(file) {
       const chunks: Uint8Array[] = [];
       await file.writeContent((chunk) => chunks.push(chunk));

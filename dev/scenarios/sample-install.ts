@@ -1,5 +1,5 @@
 import { HOUR_MS } from '@uptime/core/time';
-import { listSecretKeys, writeSecretEntries } from '@uptime/mobile/src/actions/backup/secret-entries';
+import { listSecretKeys } from '@uptime/mobile/src/actions/backup/secret-entries';
 import { fetchConfiguration } from '@uptime/mobile/src/database/queries/export-rows';
 import { groupsTable } from '@uptime/mobile/src/database/tables/groups';
 import { integrationsTable } from '@uptime/mobile/src/database/tables/integrations';
@@ -14,6 +14,7 @@ import type { Services } from '@uptime/mobile/src/services/services';
 import { buildGroup, buildMonitor, START_AT } from '../builders';
 import { seedHealthyMonitors } from './sample-data';
 import { buildIntegration } from './sample-integrations';
+import { seedSecrets } from './sample-secrets';
 import { buildServer } from './sample-servers';
 
 /** Eight own monitors, an integration and two servers on the paid plan, with a row in every exported table. */
@@ -64,7 +65,7 @@ export async function seedFullInstall(services: Services): Promise<void> {
 /** Fills every keychain entry that the stored rows can have with a distinct placeholder. */
 export async function seedPlaceholderSecrets(services: Services): Promise<void> {
   const keys = listSecretKeys(await fetchConfiguration(services.database));
-  await writeSecretEntries(
+  await seedSecrets(
     services,
     keys.map((key) => ({ ...key, value: `${key.kind} of ${key.ownerId}` })),
   );

@@ -75,11 +75,20 @@ export const scenarios: Record<string, Scenario> = {
   'settings-backup-file': async (services) => {
     connectPickerToShareSheet(services);
     await seedFullInstall(services);
-    await shareBackup(services, 'correct horse battery');
+    await shareBackup(services, { kind: 'typed', text: 'correct horse battery' });
   },
   'settings-export-file': async (services) => {
     await seedLapsedPlan(services);
     await shareJsonExport(services);
+  },
+  'settings-slow-file': async ({ files }) => {
+    // Only the first chunk arrives.
+    files.pickFile = async () => ({
+      name: 'export.json',
+      sizeBytes: 160_000,
+      readBytes: (range) =>
+        range?.offset === 0 ? Promise.resolve(new Uint8Array(range.length)) : new Promise(() => {}),
+    });
   },
   'settings-unknown-file': async ({ files }) => {
     files.fileToPick = { name: 'photo.jpg', content: Uint8Array.of(255, 216) };

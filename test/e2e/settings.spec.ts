@@ -32,6 +32,7 @@ test('the user swaps an active monitor for a locked one', async ({ page, app }) 
 test('a backup brings the monitors back after deleting all data', async ({ page, app }) => {
   await page.goto('/settings?scenario=settings-lapsed');
   await app.getByRole('button', { name: 'Back up or export' }).click();
+  await app.getByRole('radio', { name: 'Type my own' }).click();
   await app.getByLabel('Passphrase', { exact: true }).fill(PASSPHRASE);
   await app.getByLabel('Repeat passphrase').fill(PASSPHRASE);
   await app.getByRole('button', { name: 'Create backup' }).click();
@@ -49,6 +50,24 @@ test('a backup brings the monitors back after deleting all data', async ({ page,
   await app.getByRole('button', { name: 'Restore this file' }).click();
 
   await expect(app.getByText('Storefront')).toBeVisible();
+});
+
+test('the generated passphrase opens its backup', async ({ page, app }) => {
+  await page.goto('/settings?scenario=settings-lapsed');
+  await app.getByRole('button', { name: 'Back up or export' }).click();
+  const passphrase = await app.getByText(/^(\w{4}-){5}\w{4}$/).innerText();
+  await app.getByRole('button', { name: 'Create backup' }).click();
+  await app.getByRole('button', { name: 'I have saved it' }).click();
+  await expect(app.getByRole('button', { name: 'I have saved it' })).toBeHidden();
+  await expect(app.getByRole('button', { name: 'Create backup' })).toHaveAttribute('aria-busy', 'false');
+  await app.getByRole('button', { name: 'Back', exact: true }).click();
+
+  await app.getByRole('button', { name: 'Restore' }).first().click();
+  await app.getByRole('button', { name: 'Choose a file' }).click();
+  await app.getByLabel('Passphrase').fill(passphrase);
+  await app.getByRole('button', { name: 'Open backup' }).click();
+
+  await expect(app.getByRole('button', { name: 'Restore this file' })).toBeVisible();
 });
 
 test('a restore asks before it replaces existing data', async ({ page, app }) => {

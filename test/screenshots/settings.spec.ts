@@ -97,6 +97,24 @@ captureScreenState('recovery', {
 });
 
 captureScreenState('backup', { scenario: 'empty', path: '/backup', expectedText: 'Encrypted backup' });
+captureScreenState('backup-confirmation', {
+  scenario: 'empty',
+  path: '/backup',
+  prepare: pressButton('Create backup'),
+  expectedText: 'Have you saved the passphrase?',
+});
+captureScreenState('backup-typed-passphrase', {
+  scenario: 'empty',
+  path: '/backup',
+  prepare: (app) => app.getByRole('radio', { name: 'Type my own' }).click(),
+  expectedText: 'Repeat passphrase',
+});
+captureScreenState('restore-progress', {
+  scenario: 'settings-slow-file',
+  path: '/restore',
+  prepare: pressButton('Choose a file'),
+  expectedText: '40%',
+});
 captureScreenState('restore', { scenario: 'empty', path: '/restore', expectedText: 'Bring your setup back' });
 captureScreenState('restore-refused', {
   scenario: 'settings-unknown-file',

@@ -3,6 +3,7 @@ import {
   type RestoreSource,
   unlockBackup,
 } from '@uptime/mobile/src/actions/backup/read-restore-file';
+import type { Passphrase } from '@uptime/mobile/src/actions/backup/passphrase-form';
 import type { TransferOutcome } from '@uptime/mobile/src/actions/backup/pending-transfer';
 import { restoreData } from '@uptime/mobile/src/actions/backup/restore-data';
 import { shareBackup, shareJsonExport, shareResultsCsv } from '@uptime/mobile/src/actions/backup/share-data';
@@ -11,7 +12,7 @@ import type { Row } from '@uptime/mobile/src/database/table';
 
 import type { TestServices } from './test-services';
 
-export const PASSPHRASE = 'correct horse battery';
+export const PASSPHRASE: Passphrase = { kind: 'generated', text: '7K2M-QX90-1BTD-4HZR-W8NC-5FGV' };
 
 function getSharedContent({ files }: TestServices): Uint8Array {
   const file = files.sharedFiles.at(-1);
@@ -37,7 +38,7 @@ export async function exportCsv(services: TestServices): Promise<string> {
 export async function openFile(
   services: TestServices,
   file: Uint8Array | string,
-  passphrase = PASSPHRASE,
+  passphrase = PASSPHRASE.text,
 ): Promise<RestoreSource> {
   services.files.fileToPick = {
     name: 'file',
@@ -59,7 +60,7 @@ export async function restoreFile(
 /** Reads every table except those in `excludedNames` directly from the adapter, sorted by id. */
 export async function dumpTables(
   { database }: TestServices,
-  excludedNames = ['settings'],
+  excludedNames = ['settings', 'keychain_keys', 'secret_references'],
 ): Promise<Record<string, Row[]>> {
   const rowsByTable: Record<string, Row[]> = {};
   for (const { name } of TABLES.filter((table) => !excludedNames.includes(table.name))) {

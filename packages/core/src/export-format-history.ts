@@ -1,7 +1,29 @@
 import { z } from 'zod';
 
+import { resultCauseSchema } from './check-result';
 import { createHourlyAggregate, type HourlyAggregate } from './hourly-aggregate';
+import type { PhoneIncident } from './incident';
 import { HOUR_MS } from './time';
+
+/** A check result that changed its monitor's status. A file holds no other results. */
+export const statusChangeSchema = z.object({
+  id: z.string().min(1),
+  monitorId: z.string(),
+  checkedAt: z.number().min(0).max(Date.UTC(9999, 0)),
+  outcome: z.enum(['up', 'degraded', 'down', 'unknown']),
+  latencyMs: z.number().nullable(),
+  summary: z.string(),
+  detail: z.string(),
+  cause: resultCauseSchema.nullable(),
+});
+export type StatusChange = z.infer<typeof statusChangeSchema>;
+
+/** A batch of the rows that are too many to hold in memory. */
+export interface HistoryBatch {
+  resolvedIncidents: PhoneIncident[];
+  statusChanges: StatusChange[];
+  aggregates: HourlyAggregate[];
+}
 
 /** An hourly aggregate in a sixth of the space of its JSON object. `hourIndex` counts from the epoch. */
 export type HourRow = [

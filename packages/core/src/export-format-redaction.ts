@@ -1,29 +1,21 @@
+import type { CheckReport } from './check-result';
+import type { PhoneIncident } from './incident';
 import type { Monitor } from './monitor';
 import type { MonitorConfig } from './monitor-config';
+import { maskUrlSecrets } from './url-secrets';
 
-const REDACTED_VALUE = 'REDACTED';
-
-function redactParameter(parameter: string): string {
-  // A parameter without a value, or with only base64 padding, is itself the value.
-  const name = /^[^=]+=(?=[^=])/.exec(parameter)?.[0] ?? '';
-  return `${name}${REDACTED_VALUE}`;
+export function maskIncident(incident: PhoneIncident): PhoneIncident {
+  return { ...incident, name: maskUrlSecrets(incident.name), detail: maskUrlSecrets(incident.detail) };
 }
 
-/** Replaces every query value and drops the fragment. A parameter's name does not show whether it is a secret. */
-export function redactUrl(url: string): string {
-  return url
-    .replace(/\??(#.*)?$/, '')
-    .replace(/\?(.+)/, (_match, query: string) => `?${query.split('&').map(redactParameter).join('&')}`);
-}
-
-export function hasRedactedUrl({ config }: Monitor): boolean {
-  return config.type === 'http' && config.url.includes('?') && config.url.endsWith(REDACTED_VALUE);
+export function maskResult<T extends Pick<CheckReport, 'summary' | 'detail'>>(result: T): T {
+  return { ...result, summary: maskUrlSecrets(result.summary), detail: maskUrlSecrets(result.detail) };
 }
 
 function redactConfig(config: MonitorConfig): object {
   switch (config.type) {
     case 'http':
-      return { ...config, url: redactUrl(config.url) };
+      return { ...config, url: maskUrlSecrets(config.url) };
     case 'heartbeat':
     case 'script':
       return { ...config, pingToken: undefined };
@@ -40,5 +32,10 @@ function redactConfig(config: MonitorConfig): object {
 
 /** Returns the monitor as a plain export holds it. */
 export function redactMonitor(monitor: Monitor): object {
-  return { ...monitor, config: redactConfig(monitor.config) };
+  return {
+    ...monitor,
+    name: maskUrlSecrets(monitor.name),
+    config: redactConfig(monitor.config),
+    state: maskResult(monitor.state),
+  };
 }

@@ -1,4 +1,5 @@
 import type { Configuration, ExportContent } from './export-format';
+import type { PhoneIncident } from './incident';
 
 // An id becomes part of a keychain key, which allows only these characters.
 const KEYCHAIN_ID_PATTERN = /^[\w.-]+$/;
@@ -24,39 +25,45 @@ export function removeOrphanedRows(configuration: Configuration): Configuration 
   };
 }
 
-export function hasValidIds({ exportedAt, history, ...rowsByTable }: ExportContent): boolean {
+export function hasValidIds({ formatVersion, exportedAt, ...rowsByTable }: ExportContent): boolean {
   const { monitors, integrations, servers } = rowsByTable;
   const secretOwners = [
     ...monitors.filter(({ config }) => config.type !== 'external'),
     ...integrations,
     ...servers,
   ];
-  const tables = [...Object.values(rowsByTable), history.map(({ monitorId }) => ({ id: monitorId }))];
   return (
-    tables.every((rows) => collectIds(rows).size === rows.length) &&
+    Object.values(rowsByTable).every((rows) => collectIds(rows).size === rows.length) &&
     secretOwners.every(({ id }) => KEYCHAIN_ID_PATTERN.test(id))
   );
 }
 
-export function hasRequiredReferences(content: ExportContent): boolean {
-  const monitorIds = collectIds(content.monitors);
-  const { monitors, nfcTags } = removeOrphanedRows(content);
+export function hasRequiredReferences(
+  configuration: Configuration,
+  referencedMonitorIds: Set<string>,
+): boolean {
+  const monitorIds = collectIds(configuration.monitors);
+  const { monitors, nfcTags } = removeOrphanedRows(configuration);
   return (
-    monitors.length === content.monitors.length &&
-    nfcTags.length === content.nfcTags.length &&
-    [...content.incidents, ...content.history].every(
-      ({ monitorId }) => monitorId === null || monitorIds.has(monitorId),
-    )
+    monitors.length === configuration.monitors.length &&
+    nfcTags.length === configuration.nfcTags.length &&
+    [...referencedMonitorIds].every((id) => monitorIds.has(id))
   );
 }
 
+export function clearDanglingParent(incident: PhoneIncident, groupIncidentIds: Set<string>): PhoneIncident {
+  return { ...incident, parentIncidentId: keepKnownId(incident.parentIncidentId, groupIncidentIds) };
+}
+
 /** Clears each optional reference to a row that the file lacks, as deleting that row would have. */
-export function clearDanglingReferences(content: ExportContent): ExportContent {
+export function clearDanglingReferences(
+  content: ExportContent,
+  groupIncidentIds: Set<string>,
+): ExportContent {
   const groupIds = collectIds(content.groups);
   const monitorIds = collectIds(content.monitors);
   const serverIds = collectIds(content.servers);
   const profileIds = collectIds(content.profiles);
-  const incidentIds = collectIds(content.incidents);
   return {
     ...content,
     monitors: content.monitors.map((monitor) => ({
@@ -74,9 +81,8 @@ export function clearDanglingReferences(content: ExportContent): ExportContent {
       monitorIds: window.monitorIds.filter((id) => monitorIds.has(id)),
       groupIds: window.groupIds.filter((id) => groupIds.has(id)),
     })),
-    incidents: content.incidents.map((incident) => ({
-      ...incident,
-      parentIncidentId: keepKnownId(incident.parentIncidentId, incidentIds),
-    })),
+    unresolvedIncidents: content.unresolvedIncidents.map((incident) =>
+      clearDanglingParent(incident, groupIncidentIds),
+    ),
   };
 }

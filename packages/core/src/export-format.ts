@@ -1,9 +1,8 @@
 import { z } from 'zod';
 
 import { parseCronExpression } from './cron-schedule';
-import { monitorHistorySchema } from './export-format-history';
 import { groupSchema } from './group';
-import { phoneIncidentSchema } from './incident';
+import type { PhoneIncident } from './incident';
 import { integrationSchema } from './integration';
 import { maintenanceWindowSchema } from './maintenance-window';
 import { monitorSchema } from './monitor';
@@ -16,17 +15,12 @@ import { isValidTimeZone } from './time';
 
 export const EXPORT_FORMAT_NAME = 'uptime-console';
 /** Every release reads all earlier versions, so a field that is added to a row's schema needs a default. */
-export const EXPORT_FORMAT_VERSION = 1;
-
-/** 500 monitors with 30 days of history take about 12 MB. */
-export const MAX_EXPORT_SIZE_MB = 32;
-export const MAX_EXPORT_BYTES = MAX_EXPORT_SIZE_MB * 1024 * 1024;
+export const EXPORT_FORMAT_VERSION = 2;
 
 export const FILE_ERROR_MESSAGES = {
   unknownFormat: 'This is not a backup or an export from Uptime Console.',
   newerVersion: 'This file is from a newer version of Uptime Console. Update the app to restore it.',
   damaged: 'This file is incomplete or damaged. Copy it to this phone again, or use another one.',
-  tooLarge: `This file is larger than ${MAX_EXPORT_SIZE_MB} MB, the most that can be restored.`,
 };
 
 const urlWithoutCredentialsSchema = z.url().regex(/^https?:\/\/[^/@]+(\/|$)/);
@@ -42,7 +36,7 @@ function isRestorableConfig(config: MonitorConfig): boolean {
   return parseCronExpression(config.cron.expression).isValid && isValidTimeZone(config.cron.timeZone);
 }
 
-const configurationSchema = z.object({
+export const configurationSchema = z.object({
   groups: z.array(groupSchema),
   monitors: z.array(monitorSchema.refine(({ config }) => isRestorableConfig(config), { path: ['config'] })),
   integrations: z.array(integrationSchema),
@@ -53,12 +47,12 @@ const configurationSchema = z.object({
 });
 export type Configuration = z.infer<typeof configurationSchema>;
 
-export const exportContentSchema = configurationSchema.extend({
-  exportedAt: z.int().min(0).max(Date.UTC(9999, 0)),
-  incidents: z.array(phoneIncidentSchema),
-  history: z.array(monitorHistorySchema),
-});
-export type ExportContent = z.infer<typeof exportContentSchema>;
+/** The part of a file that a restore holds in memory. Its size does not depend on the length of the history. */
+export interface ExportContent extends Configuration {
+  formatVersion: number;
+  exportedAt: number;
+  unresolvedIncidents: PhoneIncident[];
+}
 
 export const backupSecretsSchema = z.object({
   deviceUuid: z.uuid(),

@@ -5,46 +5,71 @@ import { concatBytes, randomBytes, utf8ToBytes } from '@noble/hashes/utils.js';
 import { FILE_ERROR_MESSAGES } from '@uptime/core/export-format';
 import { UserFacingError } from '@uptime/core/user-error';
 
-// File layout: magic (8 bytes), version (1), log2 of scrypt's N (1), salt (16), key check (16), chunks.
+import type { PickedFile } from '../../services/files';
+import {
+  normalizeGeneratedPassphrase,
+  normalizeTypedPassphrase,
+  type Passphrase,
+  type PassphraseKind,
+} from './passphrase-form';
+import type { ReportProgress } from './progress';
+
+// File layout: magic (8 bytes), version (1), key derivation code (1), salt (16), key check (16), chunks.
 // The chunks follow the STREAM construction, as in age: each nonce holds the chunk's index and a last-chunk flag.
 const MAGIC = utf8ToBytes('UPTIMEBK');
-const CONTAINER_VERSION = 1;
+const CONTAINER_VERSION = 2;
 const VERSION_OFFSET = 8;
-const COST_OFFSET = 9;
+const DERIVATION_OFFSET = 9;
 const SALT_OFFSET = 10;
 const KEY_CHECK_OFFSET = 26;
 const HEADER_BYTES = 42;
 const KEY_BYTES = 32;
-const CHUNK_BYTES = 64 * 1024;
+export const CHUNK_BYTES = 64 * 1024;
 const ENCRYPTED_CHUNK_BYTES = CHUNK_BYTES + 16;
 
-// 16 MB and an estimated 2 to 3 s on Hermes. The maximum bounds what a file can make the phone spend.
-const COST_LOG2 = 14;
-const MAX_COST_LOG2 = 16;
+/** Bounds the memory that a version 1 file can make the phone allocate. */
+const MAX_VERSION_1_COST_LOG2 = 16;
+const MAX_SCRYPT_TASK_MS = 40;
+
+interface KeyDerivation {
+  /** Identifies the derivation in the header. */
+  code: number;
+  cost: { N: number; r: number; p: number };
+  normalizePassphrase(text: string): string;
+}
+
+const KEY_DERIVATIONS: Record<PassphraseKind, KeyDerivation> = {
+  // 120 random bits cannot be guessed, so stretching would add only delay.
+  generated: { code: 1, cost: { N: 2 ** 8, r: 8, p: 1 }, normalizePassphrase: normalizeGeneratedPassphrase },
+  // One of OWASP's equivalent minimums. It needs 16 MiB, where N = 2^17 with p = 1 needs 128 MiB.
+  typed: { code: 2, cost: { N: 2 ** 14, r: 8, p: 5 }, normalizePassphrase: normalizeTypedPassphrase },
+};
+
+export interface BackupHeader {
+  derivation: KeyDerivation;
+  salt: Uint8Array;
+  keyCheck: Uint8Array;
+}
 
 export interface Encryptor {
   writeBytes(plaintext: Uint8Array): void;
   finishFile(): void;
 }
 
-/** Keyboards differ in how they compose accents, and pasting adds spaces. */
-export function normalizePassphrase(passphrase: string): string {
-  return passphrase.normalize('NFKC').trim();
-}
+/** Returns up to `CHUNK_BYTES` of plaintext. */
+export type ReadChunk = (chunkIndex: number) => Promise<{ bytes: Uint8Array; isLastChunk: boolean }>;
 
 async function deriveKey(
-  passphrase: string,
-  salt: Uint8Array,
-  costLog2: number,
+  passphraseText: string,
+  { derivation, salt }: Omit<BackupHeader, 'keyCheck'>,
+  reportProgress: ReportProgress,
 ): Promise<{ key: Uint8Array; keyCheck: Uint8Array }> {
-  const options = {
-    N: 2 ** costLog2,
-    r: 8,
-    p: 1,
+  const derivedBytes = await scryptAsync(derivation.normalizePassphrase(passphraseText), salt, {
+    ...derivation.cost,
     dkLen: KEY_BYTES + HEADER_BYTES - KEY_CHECK_OFFSET,
-    asyncTick: 100,
-  };
-  const derivedBytes = await scryptAsync(normalizePassphrase(passphrase), salt, options);
+    asyncTick: MAX_SCRYPT_TASK_MS,
+    onProgress: (fraction) => reportProgress('derive_key', fraction),
+  });
   return { key: derivedBytes.slice(0, KEY_BYTES), keyCheck: derivedBytes.slice(KEY_BYTES) };
 }
 
@@ -56,11 +81,13 @@ function buildNonce(chunkIndex: number, isLastChunk: boolean): Uint8Array {
 }
 
 export async function createEncryptor(
-  passphrase: string,
+  passphrase: Passphrase,
   writeChunk: (chunk: Uint8Array) => void,
+  reportProgress: ReportProgress,
 ): Promise<Encryptor> {
+  const derivation = KEY_DERIVATIONS[passphrase.kind];
   const salt = randomBytes(KEY_CHECK_OFFSET - SALT_OFFSET);
-  const { key, keyCheck } = await deriveKey(passphrase, salt, COST_LOG2);
+  const { key, keyCheck } = await deriveKey(passphrase.text, { derivation, salt }, reportProgress);
   let bufferedBytes: Uint8Array = new Uint8Array(0);
   let chunkIndex = 0;
 
@@ -71,7 +98,7 @@ export async function createEncryptor(
     chunkIndex += 1;
   }
 
-  writeChunk(concatBytes(MAGIC, Uint8Array.of(CONTAINER_VERSION, COST_LOG2), salt, keyCheck));
+  writeChunk(concatBytes(MAGIC, Uint8Array.of(CONTAINER_VERSION, derivation.code), salt, keyCheck));
   return {
     writeBytes(plaintext) {
       bufferedBytes = concatBytes(bufferedBytes, plaintext);
@@ -81,49 +108,54 @@ export async function createEncryptor(
   };
 }
 
-export function isEncryptedBackup(file: Uint8Array): boolean {
-  return equalBytes(file.subarray(0, MAGIC.length), MAGIC);
+function findKeyDerivation(version: number, code: number): KeyDerivation | undefined {
+  if (version === CONTAINER_VERSION)
+    return Object.values(KEY_DERIVATIONS).find((entry) => entry.code === code);
+  // In version 1, the code is log2 of N.
+  if (version !== 1 || code === 0 || code > MAX_VERSION_1_COST_LOG2) return undefined;
+  return { code, cost: { N: 2 ** code, r: 8, p: 1 }, normalizePassphrase: normalizeTypedPassphrase };
 }
 
-/** Throws `UserFacingError`. It needs no passphrase, so a screen can refuse a file before it asks for one. */
-export function parseBackupHeader(file: Uint8Array): {
-  costLog2: number;
-  salt: Uint8Array;
-  keyCheck: Uint8Array;
-} {
-  const version = file[VERSION_OFFSET] ?? 0;
-  const costLog2 = file[COST_OFFSET] ?? 0;
+/** Resolves with null when `file` is not an encrypted backup. Rejects with `UserFacingError`. */
+export async function readBackupHeader(file: PickedFile): Promise<BackupHeader | null> {
+  const bytes = await file.readBytes({ offset: 0, length: HEADER_BYTES });
+  if (!equalBytes(bytes.subarray(0, MAGIC.length), MAGIC)) return null;
+  const version = bytes[VERSION_OFFSET] ?? 0;
   if (version > CONTAINER_VERSION) throw new UserFacingError(FILE_ERROR_MESSAGES.newerVersion);
-  if (file.length <= HEADER_BYTES || version === 0 || costLog2 === 0 || costLog2 > MAX_COST_LOG2) {
+  const derivation = findKeyDerivation(version, bytes[DERIVATION_OFFSET] ?? 0);
+  if (bytes.length < HEADER_BYTES || derivation === undefined) {
     throw new UserFacingError(FILE_ERROR_MESSAGES.damaged);
   }
   return {
-    costLog2,
-    salt: file.slice(SALT_OFFSET, KEY_CHECK_OFFSET),
-    keyCheck: file.slice(KEY_CHECK_OFFSET, HEADER_BYTES),
+    derivation,
+    salt: bytes.slice(SALT_OFFSET, KEY_CHECK_OFFSET),
+    keyCheck: bytes.slice(KEY_CHECK_OFFSET),
   };
 }
 
-function decryptChunks(key: Uint8Array, ciphertext: Uint8Array): Uint8Array {
-  const chunkCount = Math.ceil(ciphertext.length / ENCRYPTED_CHUNK_BYTES);
-  const chunks = Array.from({ length: chunkCount }, (_, index) => {
-    const cipher = chacha20poly1305(key, buildNonce(index, index === chunkCount - 1));
-    return cipher.decrypt(
-      ciphertext.subarray(index * ENCRYPTED_CHUNK_BYTES, (index + 1) * ENCRYPTED_CHUNK_BYTES),
-    );
-  });
-  return concatBytes(...chunks);
-}
-
-/** Rejects with `UserFacingError`. */
-export async function decryptBackup(file: Uint8Array, passphrase: string): Promise<Uint8Array> {
-  const header = parseBackupHeader(file);
-  const { key, keyCheck } = await deriveKey(passphrase, header.salt, header.costLog2);
-  if (!equalBytes(keyCheck, header.keyCheck))
+/** This function and the one that it returns reject with `UserFacingError`. */
+export async function createDecryptor(
+  file: PickedFile,
+  header: BackupHeader,
+  passphraseText: string,
+  reportProgress: ReportProgress,
+): Promise<ReadChunk> {
+  const { key, keyCheck } = await deriveKey(passphraseText, header, reportProgress);
+  if (!equalBytes(keyCheck, header.keyCheck)) {
     throw new UserFacingError('That is not the passphrase of this backup.');
-  try {
-    return decryptChunks(key, file.subarray(HEADER_BYTES));
-  } catch {
-    throw new UserFacingError(FILE_ERROR_MESSAGES.damaged);
   }
+  return async (chunkIndex) => {
+    // The extra byte shows whether another chunk follows.
+    const ciphertext = await file.readBytes({
+      offset: HEADER_BYTES + chunkIndex * ENCRYPTED_CHUNK_BYTES,
+      length: ENCRYPTED_CHUNK_BYTES + 1,
+    });
+    const isLastChunk = ciphertext.length <= ENCRYPTED_CHUNK_BYTES;
+    const cipher = chacha20poly1305(key, buildNonce(chunkIndex, isLastChunk));
+    try {
+      return { bytes: cipher.decrypt(ciphertext.subarray(0, ENCRYPTED_CHUNK_BYTES)), isLastChunk };
+    } catch {
+      throw new UserFacingError(FILE_ERROR_MESSAGES.damaged);
+    }
+  };
 }

@@ -1,17 +1,45 @@
+import { randomBytes } from '@noble/hashes/utils.js';
+import { base32crockford } from '@scure/base';
 import { z } from 'zod';
 
-import { normalizePassphrase } from './backup-encryption';
-
-// The key derivation must be cheap enough for a phone, so the passphrase has to supply the strength.
 export const MIN_PASSPHRASE_LENGTH = 12;
+const GENERATED_PASSPHRASE_BYTES = 15;
+
+export type PassphraseKind = 'generated' | 'typed';
+
+export interface Passphrase {
+  kind: PassphraseKind;
+  text: string;
+}
+
+/** Returns 120 random bits as six groups of four characters. */
+export function generatePassphrase(): Passphrase {
+  const characters = base32crockford.encode(randomBytes(GENERATED_PASSPHRASE_BYTES));
+  return { kind: 'generated', text: characters.replace(/.{4}(?!$)/g, '$&-') };
+}
+
+/** Keyboards differ in how they compose accents, and pasting adds spaces. */
+export function normalizeTypedPassphrase(text: string): string {
+  return text.normalize('NFKC').trim();
+}
+
+/** Crockford's Base32 ignores case and separators, and reads look-alike letters as digits. */
+export function normalizeGeneratedPassphrase(text: string): string {
+  return text
+    .normalize('NFKC')
+    .toUpperCase()
+    .replace(/[^A-Z\d]/g, '')
+    .replace(/O/g, '0')
+    .replace(/[IL]/g, '1');
+}
 
 export const passphraseSchema = z
   .string()
-  .overwrite(normalizePassphrase)
+  .overwrite(normalizeTypedPassphrase)
   .min(MIN_PASSPHRASE_LENGTH, `Use at least ${MIN_PASSPHRASE_LENGTH} characters.`);
 
 export const passphraseFormSchema = z
-  .object({ passphrase: passphraseSchema, confirmation: z.string().overwrite(normalizePassphrase) })
+  .object({ passphrase: passphraseSchema, confirmation: z.string().overwrite(normalizeTypedPassphrase) })
   .refine(({ passphrase, confirmation }) => passphrase === confirmation, {
     path: ['confirmation'],
     message: 'The two passphrases are different.',

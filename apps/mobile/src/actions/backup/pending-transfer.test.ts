@@ -1,4 +1,4 @@
-import { createBackupFile, restoreFile } from '@uptime/test/support/backup';
+import { createBackupFile, exportJson, restoreFile } from '@uptime/test/support/backup';
 import {
   createRelayServices,
   type RelayFixture,
@@ -6,6 +6,7 @@ import {
   startHeartbeatFixture,
 } from '@uptime/test/support/relay-services';
 
+import { queryStatusChanges } from '../../database/tables/check-results';
 import { runMonitoringCycle } from '../cycle/run-monitoring-cycle';
 import { deleteAllData } from '../privacy/delete-all-data';
 import { syncAlerts } from '../relay/sync-alerts';
@@ -99,3 +100,25 @@ it('reports a conflict when another phone has restored the same backup', async (
 
   expect(await restoreFile(newPhone, backupFile)).toBe('conflict');
 });
+
+it.each([
+  ['a backup', createBackupFile],
+  ['an export', exportJson],
+])(
+  'repeats no status change of a heartbeat after restoring %s on the same phone',
+  async (_kind, createFile) => {
+    const { services } = fixture;
+    const file = await createFile(services);
+    for (const suffix of ['/fail', '']) {
+      await fixture.advanceTime(10_000);
+      await fixture.sendPing(suffix);
+      await runMonitoringCycle(services);
+    }
+
+    await restoreFile(services, file);
+    await runMonitoringCycle(services);
+
+    const changes = await queryStatusChanges(services.database, 'backup', 10).fetch();
+    expect(changes.map(({ outcome }) => outcome)).toEqual(['up', 'down']);
+  },
+);

@@ -1,21 +1,28 @@
+import { applyChanges } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { RelayError } from '../relay/relay-client';
 import { transferDevice } from '../relay/relay-device';
 import { runWithRelayLock } from '../relay/relay-session';
+import { commitWithSecrets, readSecret, type SecretEntry } from '../secrets/secrets';
 
-const SECRET_KEY = 'pendingTransferUuid';
+const SECRET_OWNER_ID = 'device';
 
 /** `conflict` means that another phone has already taken over the backup's monitors. */
 export type TransferOutcome = 'completed' | 'pending' | 'conflict';
 
 /** Returns the UUID of a restored backup whose data on the relay has not moved to this phone yet. */
-export function readPendingTransfer({ secretStore }: Services): Promise<string | null> {
-  return secretStore.getSecret(SECRET_KEY);
+export function readPendingTransfer(services: Services): Promise<string | null> {
+  return readSecret(services, 'pendingTransferUuid', SECRET_OWNER_ID);
 }
 
-export function writePendingTransfer({ secretStore }: Services, oldDeviceUuid: string | null): Promise<void> {
-  if (oldDeviceUuid === null) return secretStore.deleteSecret(SECRET_KEY);
-  return secretStore.setSecret(SECRET_KEY, oldDeviceUuid, 'after_first_unlock');
+export function buildPendingTransferEntry(oldDeviceUuid: string | null): SecretEntry {
+  return { kind: 'pendingTransferUuid', ownerId: SECRET_OWNER_ID, value: oldDeviceUuid };
+}
+
+function deletePendingTransfer(services: Services): Promise<void> {
+  return commitWithSecrets(services, [buildPendingTransferEntry(null)], (secretChanges) =>
+    applyChanges(services.database, secretChanges),
+  );
 }
 
 async function requestTransfer(services: Services, oldDeviceUuid: string): Promise<TransferOutcome> {
@@ -35,7 +42,7 @@ export async function sendPendingTransfer(services: Services): Promise<TransferO
   const oldDeviceUuid = await readPendingTransfer(services);
   if (oldDeviceUuid === null || services.config.relayUrl === null) return 'completed';
   const outcome = await requestTransfer(services, oldDeviceUuid);
-  if (outcome !== 'pending') await writePendingTransfer(services, null);
+  if (outcome !== 'pending') await deletePendingTransfer(services);
   return outcome;
 }
 

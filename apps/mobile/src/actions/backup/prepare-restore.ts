@@ -1,29 +1,34 @@
 import type { Plan } from '@uptime/core/entitlements';
-import type { ExportContent } from '@uptime/core/export-format';
-import { hasRedactedUrl } from '@uptime/core/export-format-redaction';
+import type { Configuration, ExportContent } from '@uptime/core/export-format';
+import type { ParsedDocument } from '@uptime/core/export-format-parser';
+import { collectIds } from '@uptime/core/export-format-references';
 import type { PhoneIncident } from '@uptime/core/incident';
-import { isOwnMonitor, type Monitor } from '@uptime/core/monitor';
-import { isPushConfig } from '@uptime/core/monitor-config';
+import { isActiveOnRelay } from '@uptime/core/integration';
+import { isMonitorActive, isOwnMonitor, type Monitor } from '@uptime/core/monitor';
+import { isCheckConfig, isPushConfig, isSameConfig } from '@uptime/core/monitor-config';
 import { INITIAL_MONITOR_STATE } from '@uptime/core/monitor-state';
 
 import { isMonitorInLockSet, selectPlanLocks } from '../plan/item-locks';
-import type { RestoreSource } from './read-restore-file';
+import { applyStoredTrust } from './stored-trust';
 
-function resetState(monitor: Monitor): Monitor {
-  return { ...monitor, state: INITIAL_MONITOR_STATE };
+/** Without `statusChangedAt`, the next sync with the relay would add every past incident to the history again. */
+function resetState(monitor: Monitor, statusChangedAt: number): Monitor {
+  return { ...monitor, state: { ...INITIAL_MONITOR_STATE, statusChangedAt } };
 }
 
-/** A monitor with a redacted URL is paused, because checking that URL would raise a false alert. */
-function adaptRedactedMonitor(monitor: Monitor): Monitor {
-  if (hasRedactedUrl(monitor)) return { ...resetState(monitor), isPaused: true };
-  return isPushConfig(monitor.config) ? resetState(monitor) : monitor;
+function closeIncident(incident: PhoneIncident, closedAt: number): PhoneIncident {
+  return { ...incident, resolvedAt: Math.max(incident.startedAt, closedAt), scheduledAlertRecords: [] };
 }
 
-function adaptPlainExport(content: ExportContent): ExportContent {
+function adaptPlainExport(content: ExportContent, stored: Configuration): ExportContent {
+  const { monitors, integrations, servers } = applyStoredTrust(content, stored);
   return {
     ...content,
-    monitors: content.monitors.map(adaptRedactedMonitor),
-    integrations: content.integrations.map((row) => ({ ...row, isKeyShared: false, hasWebhook: false })),
+    servers,
+    monitors: monitors.map((monitor) =>
+      isPushConfig(monitor.config) || monitor.isPaused ? resetState(monitor, content.exportedAt) : monitor,
+    ),
+    integrations: integrations.map((row) => ({ ...row, isKeyShared: false, hasWebhook: false })),
   };
 }
 
@@ -32,22 +37,16 @@ function adaptPlainExport(content: ExportContent): ExportContent {
  * and the next check opens a new one if needed. After a transfer, the relay updates its own incidents.
  */
 function closeOutdatedIncidents(content: ExportContent, isRelayTransferred: boolean): ExportContent {
-  const isOutdated = ({ resolvedAt, owner }: PhoneIncident): boolean =>
-    resolvedAt === null && (owner === 'phone' || !isRelayTransferred);
-  const affectedIds = new Set(content.incidents.filter(isOutdated).map(({ monitorId }) => monitorId));
+  const { monitors, unresolvedIncidents, exportedAt } = content;
+  const isOutdated = ({ owner }: PhoneIncident): boolean => owner === 'phone' || !isRelayTransferred;
+  const affectedIds = new Set(unresolvedIncidents.filter(isOutdated).map(({ monitorId }) => monitorId));
   return {
     ...content,
-    monitors: content.monitors.map((monitor) =>
-      affectedIds.has(monitor.id) ? resetState(monitor) : monitor,
+    monitors: monitors.map((monitor) =>
+      affectedIds.has(monitor.id) ? resetState(monitor, exportedAt) : monitor,
     ),
-    incidents: content.incidents.map((incident) =>
-      isOutdated(incident)
-        ? {
-            ...incident,
-            resolvedAt: Math.max(incident.startedAt, content.exportedAt),
-            scheduledAlertRecords: [],
-          }
-        : incident,
+    unresolvedIncidents: unresolvedIncidents.map((incident) =>
+      isOutdated(incident) ? closeIncident(incident, exportedAt) : incident,
     ),
   };
 }
@@ -58,34 +57,100 @@ function applyPlanLocks(content: ExportContent, plan: Plan): ExportContent {
     ...content,
     monitors: content.monitors.map((monitor) => {
       const isLocked = isMonitorInLockSet(monitor, lockedIds);
-      return isLocked === monitor.isLocked ? monitor : { ...resetState(monitor), isLocked };
+      return isLocked === monitor.isLocked
+        ? monitor
+        : { ...resetState(monitor, content.exportedAt), isLocked };
     }),
     integrations: content.integrations.map((row) => ({ ...row, isLocked: lockedIds.has(row.id) })),
     servers: content.servers.map((row) => ({ ...row, isLocked: lockedIds.has(row.id) })),
   };
 }
 
-/** Returns the rows that a restore stores. `plan` is this phone's: a file never sets it. */
-export function prepareRestore({ content, backupSecrets }: RestoreSource, plan: Plan): ExportContent {
+/** Returns the rows that a restore stores. `stored` and `plan` are this phone's: a file never sets the plan. */
+export function prepareRestore(
+  { content, backupSecrets }: ParsedDocument,
+  stored: Configuration,
+  plan: Plan,
+): ExportContent {
   const isBackup = backupSecrets !== null;
   return applyPlanLocks(
-    closeOutdatedIncidents(isBackup ? content : adaptPlainExport(content), isBackup),
+    closeOutdatedIncidents(isBackup ? content : adaptPlainExport(content, stored), isBackup),
     plan,
   );
 }
 
-/** A monitor in `storedMonitors` keeps its aggregates, to which an older `aggregatedUntil` would add time twice. */
-export function excludeAggregatedTime(
+/** The phone keeps its history of `monitor`, to which an older state would add the same changes and time again. */
+function mergeState(
+  monitor: Monitor,
+  stored: Monitor,
+  now: number,
+): { monitor: Monitor; isContinued: boolean } {
+  const { state: storedState } = stored;
+  const aggregatedUntil =
+    storedState.aggregatedUntil === null
+      ? null
+      : Math.max(storedState.aggregatedUntil, monitor.state.aggregatedUntil ?? 0);
+  const isFileNewer =
+    monitor.state.status !== 'pending' &&
+    (monitor.state.statusChangedAt ?? 0) > (storedState.statusChangedAt ?? 0);
+  if (isFileNewer)
+    return { monitor: { ...monitor, state: { ...monitor.state, aggregatedUntil } }, isContinued: false };
+
+  const isSameTarget = isCheckConfig(monitor.config)
+    ? isSameConfig(monitor.config, stored.config)
+    : monitor.config.type === stored.config.type;
+  const isStopped = isMonitorActive(stored) && !isMonitorActive(monitor);
+  if (!isSameTarget || isStopped) return { monitor: resetState(monitor, now), isContinued: false };
+  return { monitor: { ...monitor, state: { ...storedState, aggregatedUntil } }, isContinued: true };
+}
+
+export interface StoredMonitoring {
+  monitors: readonly Monitor[];
+  /** The unresolved incidents, and those that have the id of one of the file's unresolved incidents. */
+  incidents: readonly PhoneIncident[];
+}
+
+/**
+ * A monitor that the phone already runs continues with its status and its open incident. The phone's other open
+ * incidents close. Returns every monitor, and the incidents to write.
+ */
+export function mergeStoredMonitoring(
   content: ExportContent,
-  storedMonitors: readonly Monitor[],
-): ExportContent {
-  const storedTimesById = new Map(storedMonitors.map(({ id, state }) => [id, state.aggregatedUntil]));
-  const monitors = content.monitors.map((monitor) => {
-    const storedUntil = storedTimesById.get(monitor.id);
-    if (storedUntil === undefined || monitor.state.aggregatedUntil === null) return monitor;
-    const aggregatedUntil =
-      storedUntil === null ? null : Math.max(storedUntil, monitor.state.aggregatedUntil);
-    return { ...monitor, state: { ...monitor.state, aggregatedUntil } };
+  stored: StoredMonitoring,
+  now: number,
+): { monitors: Monitor[]; incidents: PhoneIncident[] } {
+  const storedMonitorsById = new Map(stored.monitors.map((monitor) => [monitor.id, monitor]));
+  const relayIntegrationIds = collectIds(content.integrations.filter(isActiveOnRelay));
+  const merges = content.monitors.map((monitor) => {
+    const storedMonitor = storedMonitorsById.get(monitor.id);
+    return storedMonitor ? mergeState(monitor, storedMonitor, now) : { monitor, isContinued: false };
   });
-  return { ...content, monitors };
+  const continuedMonitors = merges.filter(({ isContinued }) => isContinued).map(({ monitor }) => monitor);
+
+  function isUnchangedOnRelay({ id, config }: Monitor): boolean {
+    if (config.type === 'external') return relayIntegrationIds.has(config.integrationId);
+    const storedConfig = storedMonitorsById.get(id)?.config ?? config;
+    return isPushConfig(config) && isPushConfig(storedConfig) && config.pingToken === storedConfig.pingToken;
+  }
+
+  const continuedIdsByOwner = {
+    phone: collectIds(continuedMonitors),
+    relay: collectIds(continuedMonitors.filter(isUnchangedOnRelay)),
+  };
+  const openIncidents = stored.incidents.filter(({ resolvedAt }) => resolvedAt === null);
+  const continuedIncidentIds = new Set(
+    openIncidents
+      .filter(({ monitorId, owner }) => monitorId !== null && continuedIdsByOwner[owner].has(monitorId))
+      .flatMap(({ id, parentIncidentId }) => [id, parentIncidentId]),
+  );
+  const storedIncidentIds = collectIds(stored.incidents);
+  return {
+    monitors: merges.map(({ monitor }) => monitor),
+    incidents: [
+      ...openIncidents
+        .filter(({ id }) => !continuedIncidentIds.has(id))
+        .map((incident) => closeIncident(incident, now)),
+      ...content.unresolvedIncidents.filter(({ id }) => !storedIncidentIds.has(id)),
+    ],
+  };
 }

@@ -1,150 +1,131 @@
-import type { BackupSecrets, Configuration, ExportContent } from '@uptime/core/export-format';
-import { decodeHistory, type MonitorHistory } from '@uptime/core/export-format-history';
+import type { ExportContent } from '@uptime/core/export-format';
 import { collectIds } from '@uptime/core/export-format-references';
+import { UserFacingError } from '@uptime/core/user-error';
 
-import { fetchConfiguration, fetchMonitorAggregates } from '../../database/queries/export-rows';
-import {
-  buildTableReplacement,
-  deleteOrphanedHistory,
-  insertUncachedRows,
-} from '../../database/queries/replace-rows';
-import { type DailyTotal, dailyTotalsTable } from '../../database/tables/daily-totals';
+import { fetchConfiguration } from '../../database/queries/export-rows';
+import { buildTableDeletion, buildTableReplacement } from '../../database/queries/replace-rows';
 import { groupsTable } from '../../database/tables/groups';
-import { hourlyAggregatesTable } from '../../database/tables/hourly-aggregates';
-import { incidentsTable } from '../../database/tables/incidents';
+import {
+  incidentsTable,
+  queryIncidentsById,
+  queryUnresolvedIncidents,
+} from '../../database/tables/incidents';
 import { integrationsTable } from '../../database/tables/integrations';
 import { maintenanceWindowsTable } from '../../database/tables/maintenance-windows';
-import { monitorsTable } from '../../database/tables/monitors';
+import { monitorsTable, queryMonitors } from '../../database/tables/monitors';
 import { nfcTagsTable } from '../../database/tables/nfc-tags';
 import { profilesTable } from '../../database/tables/profiles';
+import { secretReferencesTable } from '../../database/tables/secrets';
 import { serversTable } from '../../database/tables/servers';
 import { putSetting } from '../../database/tables/settings';
-import { runTransaction } from '../../database/transaction';
-import { yieldToEventLoop } from '../../database/yield-to-event-loop';
+import { type Change, putRow, runTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
-import { awaitIndependently } from '../concurrency';
+import { awaitIndependently, runExclusive } from '../concurrency';
 import { publishChanges } from '../cycle/publish-changes';
-import { addToDailyTotals } from '../history/daily-totals';
 import { getSyncStateSetting, INITIAL_SYNC_STATE } from '../integrations/sync-state';
 import { RELAY_SYNCED_AT_SETTING } from '../monitors/status-context';
 import { IS_ONBOARDED_SETTING } from '../onboarding/complete-onboarding';
 import { getPlan } from '../plan/plan';
 import { syncGeofences } from '../profiles/sync-geofences';
 import { runWithRelayLock } from '../relay/relay-session';
-import {
-  completePendingTransfer,
-  readPendingTransfer,
-  type TransferOutcome,
-  writePendingTransfer,
-} from './pending-transfer';
-import { excludeAggregatedTime, prepareRestore } from './prepare-restore';
+import { commitWithSecrets } from '../secrets/secrets';
+import { buildPendingTransferEntry, completePendingTransfer, type TransferOutcome } from './pending-transfer';
+import { mergeStoredMonitoring, prepareRestore } from './prepare-restore';
+import { ignoreProgress, type ReportProgress } from './progress';
 import type { RestoreSource } from './read-restore-file';
-import {
-  deleteSecretEntries,
-  listSecretKeys,
-  readSecretEntries,
-  type SecretEntry,
-  writeSecretEntries,
-} from './secret-entries';
+import { buildCleanupRequest, cleanUpHistory, copyHistory } from './restore-history';
 
-function formatSecretKey({ kind, ownerId }: { kind: string; ownerId: string }): string {
-  return `${kind}.${ownerId}`;
-}
+const LOCK_KEY = 'restoreData';
 
-/** An entry that the file lacks is deleted, so that a stored secret is never sent to a host from a file. */
-function buildSecretEntries(content: ExportContent, backupSecrets: BackupSecrets | null): SecretEntry[] {
-  const valuesByKey = new Map(backupSecrets?.secrets.map((entry) => [formatSecretKey(entry), entry.value]));
-  return listSecretKeys(content).map((key) => ({
-    ...key,
-    value: valuesByKey.get(formatSecretKey(key)) ?? null,
-  }));
-}
-
-function deleteReplacedSecrets(
-  services: Services,
-  previous: Configuration,
-  content: ExportContent,
-): Promise<void> {
-  const restoredKeys = new Set(listSecretKeys(content).map(formatSecretKey));
-  const replacedKeys = listSecretKeys(previous).filter((key) => !restoredKeys.has(formatSecretKey(key)));
-  return deleteSecretEntries(services, replacedKeys);
-}
-
-/** The rows stay invisible until their monitor is committed. A monitor that exists keeps its own history. */
-async function stageHistory(
-  services: Services,
-  previous: Configuration,
-  history: readonly MonitorHistory[],
-): Promise<void> {
-  const { database } = services;
-  const existingIds = collectIds(previous.monitors);
-  // An interrupted restore can have left rows with the same ids.
-  await deleteOrphanedHistory(database);
-  for (const monitorHistory of history.filter(({ monitorId }) => !existingIds.has(monitorId))) {
-    await insertUncachedRows(database, hourlyAggregatesTable, decodeHistory(monitorHistory));
-    await yieldToEventLoop();
-  }
-}
-
-async function sumDailyTotals(services: Services, { monitors }: ExportContent): Promise<DailyTotal[]> {
-  let totals: DailyTotal[] = [];
-  for (const { id } of monitors) {
-    totals = addToDailyTotals(totals, await fetchMonitorAggregates(services.database, id), 1);
-    await yieldToEventLoop();
-  }
-  return totals;
-}
-
-function commitRows(services: Services, content: ExportContent): Promise<void> {
-  const { database } = services;
-  return runTransaction(database, async () => [
+async function buildRowChanges(services: Services, content: ExportContent): Promise<Change[]> {
+  const { database, clock } = services;
+  const stored = {
+    monitors: await queryMonitors(database).fetch(),
+    incidents: [
+      ...(await queryUnresolvedIncidents(database).fetch()),
+      ...(await queryIncidentsById(database, [...collectIds(content.unresolvedIncidents)]).fetch()),
+    ],
+  };
+  const { monitors, incidents } = mergeStoredMonitoring(content, stored, clock.now());
+  return [
     ...(await buildTableReplacement(database, groupsTable, content.groups)),
-    ...(await buildTableReplacement(database, monitorsTable, content.monitors)),
+    ...(await buildTableReplacement(database, monitorsTable, monitors)),
     ...(await buildTableReplacement(database, integrationsTable, content.integrations)),
     ...(await buildTableReplacement(database, serversTable, content.servers)),
     ...(await buildTableReplacement(database, profilesTable, content.profiles)),
     ...(await buildTableReplacement(database, nfcTagsTable, content.nfcTags)),
     ...(await buildTableReplacement(database, maintenanceWindowsTable, content.maintenanceWindows)),
-    ...(await buildTableReplacement(database, incidentsTable, content.incidents)),
-    ...(await buildTableReplacement(database, dailyTotalsTable, await sumDailyTotals(services, content))),
+    // No stored secret survives, so none can be sent to a host from the file.
+    ...(await buildTableDeletion(database, secretReferencesTable)),
+    ...incidents.map((incident) => putRow(incidentsTable, incident)),
+    await buildCleanupRequest(services, collectIds(stored.monitors)),
     // The time of this phone's last listing must not be attributed to the file's older statuses.
     ...content.integrations.map(({ id }) => putSetting(getSyncStateSetting(id), INITIAL_SYNC_STATE)),
     putSetting(RELAY_SYNCED_AT_SETTING, null),
     putSetting(IS_ONBOARDED_SETTING, true),
-  ]);
+  ];
 }
 
-/** `commitRows` is the commit point. What precedes it is undone after a failure. */
-async function replaceStoredData(services: Services, source: RestoreSource): Promise<void> {
+/** Replaces the configuration, its secrets and the pending transfer in one transaction. */
+async function commitConfiguration(services: Services, source: RestoreSource): Promise<void> {
   const { database } = services;
-  const previous = await fetchConfiguration(database);
-  const content = excludeAggregatedTime(prepareRestore(source, await getPlan(services)), previous.monitors);
-  const previousEntries = await readSecretEntries(services, listSecretKeys(content));
-  const previousTransfer = await readPendingTransfer(services);
-  try {
-    await stageHistory(services, previous, content.history);
-    await writeSecretEntries(services, buildSecretEntries(content, source.backupSecrets));
-    await writePendingTransfer(services, source.backupSecrets?.deviceUuid ?? null);
-    await commitRows(services, content);
-  } catch (error) {
-    await awaitIndependently(services, [
-      writePendingTransfer(services, previousTransfer),
-      writeSecretEntries(services, previousEntries),
-      deleteOrphanedHistory(database),
-    ]);
-    throw error;
-  }
-  await awaitIndependently(services, [
-    deleteReplacedSecrets(services, previous, content),
-    deleteOrphanedHistory(database),
-  ]);
+  const content = prepareRestore(source, await fetchConfiguration(database), await getPlan(services));
+  const entries = [
+    ...source.secretEntries,
+    buildPendingTransferEntry(source.backupSecrets?.deviceUuid ?? null),
+  ];
+  await commitWithSecrets(services, entries, (secretChanges) =>
+    // Without the lock, a running exchange could upload the file's ping tokens before the transfer.
+    runWithRelayLock(services, () =>
+      runTransaction(database, async () => [...(await buildRowChanges(services, content)), ...secretChanges]),
+    ),
+  );
 }
 
-/** Replaces the phone's data with that of `source`, or rejects and changes nothing. */
-export async function restoreData(services: Services, source: RestoreSource): Promise<TransferOutcome> {
-  // No transfer starts under the lock, so a restore that fails never takes over the previous phone's data.
-  await runWithRelayLock(services, () => replaceStoredData(services, source));
+/**
+ * The history of new monitors is written before the commit, and is deleted again if none follows. That of monitors
+ * which the phone already has could not be told from their own, so it is written after the commit.
+ */
+async function writeSource(
+  services: Services,
+  source: RestoreSource,
+  reportProgress: ReportProgress,
+): Promise<TransferOutcome> {
+  const { database, crashReporter } = services;
+  const storedIds = collectIds(await queryMonitors(database).fetch());
+  const newIds = collectIds(source.content.monitors.filter(({ id }) => !storedIds.has(id)));
+  const existingIds = collectIds(source.content.monitors.filter(({ id }) => storedIds.has(id)));
+
+  await runTransaction(database, async () => [await buildCleanupRequest(services, newIds)]);
+  await copyHistory(services, source, newIds, (fraction) => reportProgress('restore_history', fraction));
+  await commitConfiguration(services, source);
   const outcome = await completePendingTransfer(services);
   await awaitIndependently(services, [publishChanges(services), syncGeofences(services)]);
+  try {
+    await copyHistory(services, source, existingIds, (fraction) => reportProgress('merge_history', fraction));
+  } catch (error) {
+    crashReporter.reportError(error);
+    throw new UserFacingError('Your setup is restored, but not all of its history. Restore the file again.');
+  }
   return outcome;
+}
+
+/** Replaces the phone's configuration with that of `source`, and adds the history that the phone lacks. */
+export function restoreData(
+  services: Services,
+  source: RestoreSource,
+  reportProgress = ignoreProgress,
+): Promise<TransferOutcome> {
+  return runExclusive(services, LOCK_KEY, async () => {
+    try {
+      return await writeSource(services, source, reportProgress);
+    } finally {
+      await awaitIndependently(services, [cleanUpHistory(services, reportProgress)]);
+    }
+  });
+}
+
+/** Does nothing unless the process ended during a restore. */
+export function cleanUpInterruptedRestore(services: Services): Promise<void> {
+  return runExclusive(services, LOCK_KEY, () => cleanUpHistory(services, ignoreProgress));
 }

@@ -1,24 +1,15 @@
-import type { Configuration } from '@uptime/core/export-format';
+import type { BackupSecrets, Configuration } from '@uptime/core/export-format';
 import { isOwnMonitor } from '@uptime/core/monitor';
 
 import type { Services } from '../../services/services';
 import {
   readSecret,
   SECRET_KINDS_BY_OWNER,
-  type SecretKind,
+  type SecretEntry,
   type SecretOwnerType,
-  writeSecret,
 } from '../secrets/secrets';
 
-export interface SecretKey {
-  kind: SecretKind;
-  ownerId: string;
-}
-
-export interface SecretEntry extends SecretKey {
-  /** Null stands for an absent entry. */
-  value: string | null;
-}
+export type SecretKey = Omit<SecretEntry, 'value'>;
 
 function listOwnerKeys(ownerType: SecretOwnerType, owners: readonly { id: string }[]): SecretKey[] {
   return owners.flatMap(({ id }) => SECRET_KINDS_BY_OWNER[ownerType].map((kind) => ({ kind, ownerId: id })));
@@ -43,13 +34,13 @@ export async function readSecretEntries(
   return entries;
 }
 
-export async function writeSecretEntries(services: Services, entries: readonly SecretEntry[]): Promise<void> {
-  for (const { kind, ownerId, value } of entries) await writeSecret(services, kind, ownerId, value);
-}
-
-export function deleteSecretEntries(services: Services, keys: readonly SecretKey[]): Promise<void> {
-  return writeSecretEntries(
-    services,
-    keys.map((key) => ({ ...key, value: null })),
-  );
+/** Returns those of a file's secrets that belong to a row of `configuration`. */
+export function selectSecretEntries(
+  configuration: Configuration,
+  fileSecrets: BackupSecrets['secrets'],
+): SecretEntry[] {
+  const valuesByKey = new Map(fileSecrets.map(({ kind, ownerId, value }) => [`${kind}.${ownerId}`, value]));
+  return listSecretKeys(configuration)
+    .map((key) => ({ ...key, value: valuesByKey.get(`${key.kind}.${key.ownerId}`) ?? null }))
+    .filter(({ value }) => value !== null);
 }

@@ -1,3 +1,4 @@
+import { maskUrlSecrets } from '@uptime/core/url-secrets';
 import Papa from 'papaparse';
 
 import { forEachResultPage } from '../../database/queries/export-rows';
@@ -18,7 +19,7 @@ function formatRows(rows: (string | number | null)[][]): string {
 /** Writes every stored result, oldest first, holding one page at a time. */
 export async function writeResultsCsv(services: Services, writeText: (text: string) => void): Promise<void> {
   const namesById = new Map(
-    (await queryMonitors(services.database).fetch()).map(({ id, name }) => [id, name]),
+    (await queryMonitors(services.database).fetch()).map(({ id, name }) => [id, maskUrlSecrets(name)]),
   );
   writeText(BYTE_ORDER_MARK + formatRows([COLUMN_NAMES]));
   await forEachResultPage(services.database, async (results) => {
@@ -28,7 +29,7 @@ export async function writeResultsCsv(services: Services, writeText: (text: stri
       namesById.get(monitorId) ?? null,
       outcome,
       latencyMs,
-      detail,
+      maskUrlSecrets(detail),
     ]);
     writeText(formatRows(rows));
     await yieldToEventLoop();

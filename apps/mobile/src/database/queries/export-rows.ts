@@ -31,7 +31,7 @@ export async function fetchConfiguration(database: Database): Promise<Configurat
 }
 
 /** Pages by key instead of by offset, so that concurrent writes neither skip nor repeat a row. */
-async function forEachPage<T extends Row>(
+export async function forEachPage<T extends Row>(
   database: Database,
   table: Table<T>,
   buildClauses: (lastRow: T | undefined) => Q.Clause[],
@@ -53,6 +53,36 @@ export function forEachIncidentPage(
     Q.sortBy('id'),
   ];
   return forEachPage(database, incidentsTable, buildClauses, handlePage);
+}
+
+export function countIncidents(database: Database): Promise<number> {
+  return database.get(incidentsTable.name).query().fetchCount();
+}
+
+/** In the order of the partial index, so that the other results are never read. */
+export function forEachStatusChangePage(
+  database: Database,
+  handlePage: (results: StoredResult[]) => Promise<void>,
+): Promise<void> {
+  const buildClauses = (
+    { monitorId, checkedAt, id } = { monitorId: '', checkedAt: 0, id: '' },
+  ): Q.Clause[] => [
+    Q.where('isStatusChange', true),
+    Q.where('monitorId', Q.gte(monitorId)),
+    Q.or(
+      Q.where('monitorId', Q.gt(monitorId)),
+      Q.where('checkedAt', Q.gt(checkedAt)),
+      Q.and(Q.where('checkedAt', checkedAt), Q.where('id', Q.gt(id))),
+    ),
+    Q.sortBy('monitorId'),
+    Q.sortBy('checkedAt'),
+    Q.sortBy('id'),
+  ];
+  return forEachPage(database, checkResultsTable, buildClauses, handlePage);
+}
+
+export function countStatusChanges(database: Database): Promise<number> {
+  return database.get(checkResultsTable.name).query(Q.where('isStatusChange', true)).fetchCount();
 }
 
 /** Oldest first. */

@@ -1,76 +1,125 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import LockKeyhole from 'lucide-react-native/icons/lock-keyhole';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { FormProvider, useForm } from 'react-hook-form';
-import { Keyboard } from 'react-native';
+import { Keyboard, StyleSheet } from 'react-native';
 
 import {
+  generatePassphrase,
   MIN_PASSPHRASE_LENGTH,
   passphraseFormSchema,
   type PassphraseFormValues,
+  type PassphraseKind,
 } from '../../actions/backup/passphrase-form';
 import { shareBackup } from '../../actions/backup/share-data';
 import { Button } from '../../components/button';
-import { RowCard } from '../../components/card';
+import { RowCard, RowFrame } from '../../components/card';
+import { ConfirmSheet } from '../../components/confirm-sheet';
+import { CopyableText } from '../../components/copyable-text';
 import { FormTextField } from '../../components/form-text-field';
 import { IconBadge } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
 import { Section } from '../../components/section';
-import { useAction } from '../../hooks/use-action';
+import { SegmentedControl } from '../../components/segmented-control';
 import { useErrorRevalidation } from '../../hooks/use-error-revalidation';
 import { useServices } from '../../services/services-context';
+import { ProgressBar, useProgressAction } from './progress-bar';
+
+const KIND_OPTIONS: { value: PassphraseKind; label: string }[] = [
+  { value: 'generated', label: 'Generated' },
+  { value: 'typed', label: 'Type my own' },
+];
 
 export function BackupForm(): ReactNode {
   const services = useServices();
+  const [kind, setKind] = useState<PassphraseKind>('generated');
+  const [generatedPassphrase] = useState(generatePassphrase);
+  const [isConfirming, setIsConfirming] = useState(false);
   const form = useForm<PassphraseFormValues>({
     resolver: zodResolver(passphraseFormSchema),
     defaultValues: { passphrase: '', confirmation: '' },
   });
   useErrorRevalidation(form);
 
-  async function createBackup({ passphrase }: PassphraseFormValues): Promise<void> {
-    Keyboard.dismiss();
-    if (await shareBackup(services, passphrase)) form.reset();
+  const backupAction = useProgressAction((reportProgress) => {
+    if (kind === 'generated') return shareBackup(services, generatedPassphrase, reportProgress);
+    return form.handleSubmit(async ({ passphrase }) => {
+      Keyboard.dismiss();
+      if (await shareBackup(services, { kind, text: passphrase }, reportProgress)) form.reset();
+    })();
+  });
+
+  function selectKind(selectedKind: PassphraseKind): void {
+    // The screen must keep showing the passphrase that encrypts the file.
+    if (!backupAction.isRunning) setKind(selectedKind);
   }
 
-  const backupAction = useAction(() => form.handleSubmit(createBackup)());
+  function requestBackup(): void {
+    if (kind === 'generated' && !backupAction.isRunning) setIsConfirming(true);
+    else backupAction.run();
+  }
 
   return (
     <FormProvider {...form}>
       <Section title="Encrypted backup" footer="Keep the passphrase somewhere safe. Nobody can recover it.">
         <RowCard>
           <ListRow
-            title="Everything for a new phone"
-            subtitle="Monitors, history, passwords and keys. Your heartbeat URLs keep working."
+            title="For a new phone"
+            subtitle="Your setup, passwords, keys, uptime, status changes and incidents. Heartbeat URLs keep working."
             leading={<IconBadge icon={ShieldCheck} tone="accent" />}
           />
-          <FormTextField
-            name="passphrase"
-            label="Passphrase"
-            kind="secret"
-            autoComplete="new-password"
-            placeholder={`At least ${MIN_PASSPHRASE_LENGTH} characters`}
-            enterKeyHint="next"
-            onSubmitEditing={() => form.setFocus('confirmation')}
-          />
-          <FormTextField
-            name="confirmation"
-            label="Repeat passphrase"
-            kind="secret"
-            autoComplete="new-password"
-            placeholder="The same again"
-            enterKeyHint="done"
-            onSubmitEditing={() => backupAction.run()}
-          />
+          <RowFrame style={styles.kinds}>
+            <SegmentedControl
+              label="Kind of passphrase"
+              options={KIND_OPTIONS}
+              value={kind}
+              onChange={selectKind}
+            />
+          </RowFrame>
+          {kind === 'generated' ? (
+            <CopyableText label="Passphrase" text={generatedPassphrase.text} />
+          ) : (
+            <>
+              <FormTextField
+                name="passphrase"
+                label="Passphrase"
+                kind="secret"
+                autoComplete="new-password"
+                placeholder={`At least ${MIN_PASSPHRASE_LENGTH} characters`}
+                enterKeyHint="next"
+                onSubmitEditing={() => form.setFocus('confirmation')}
+              />
+              <FormTextField
+                name="confirmation"
+                label="Repeat passphrase"
+                kind="secret"
+                autoComplete="new-password"
+                placeholder="The same again"
+                enterKeyHint="done"
+                onSubmitEditing={() => backupAction.run()}
+              />
+            </>
+          )}
         </RowCard>
       </Section>
       <Button
         label="Create backup"
         icon={LockKeyhole}
         isLoading={backupAction.isRunning}
-        onPress={backupAction.run}
+        onPress={requestBackup}
+      />
+      <ProgressBar progress={backupAction.progress} />
+      <ConfirmSheet
+        title="Have you saved the passphrase?"
+        message={`${generatedPassphrase.text}\n\nOnly this passphrase opens the backup, and the app doesn’t keep it. Write it down or put it in a password manager.`}
+        confirmLabel="I have saved it"
+        isVisible={isConfirming}
+        onClose={() => setIsConfirming(false)}
+        onConfirm={backupAction.run}
       />
     </FormProvider>
   );
 }
+
+const styles = StyleSheet.create({ kinds: { paddingHorizontal: 16, paddingVertical: 4 } });

@@ -5,6 +5,7 @@ import Share from 'lucide-react-native/icons/share';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import type { ReportProgress } from '../../actions/backup/progress';
 import { shareJsonExport, shareResultsCsv } from '../../actions/backup/share-data';
 import { RowCard } from '../../components/card';
 import { Icon, IconBadge } from '../../components/icon';
@@ -13,25 +14,27 @@ import { ScreenScroll } from '../../components/screen-scroll';
 import { Section } from '../../components/section';
 import { Spinner } from '../../components/spinner';
 import { StackScreen } from '../../components/stack-screen';
-import { useAction } from '../../hooks/use-action';
 import type { Services } from '../../services/services';
 import { useServices } from '../../services/services-context';
 import { BackupForm } from './backup-form';
+import { useProgressAction } from './progress-bar';
+import { OMITTED_DATA_TEXT } from './restore-notices';
 
 interface ExportRowProps {
   title: string;
   subtitle: string;
   icon: LucideIcon;
-  shareFile: (services: Services) => Promise<void>;
+  shareFile: (services: Services, reportProgress: ReportProgress) => Promise<void>;
 }
 
 function ExportRow({ icon, shareFile, ...rowProps }: ExportRowProps): ReactNode {
   const services = useServices();
-  const shareAction = useAction(() => shareFile(services));
+  const shareAction = useProgressAction((reportProgress) => shareFile(services, reportProgress));
   return (
     <ListRow
       {...rowProps}
       aria-busy={shareAction.isRunning}
+      value={shareAction.progress === null ? undefined : `${shareAction.progress.percent}%`}
       leading={<IconBadge icon={icon} />}
       trailing={shareAction.isRunning ? <Spinner /> : <Icon icon={Share} color="primary" />}
       onPress={shareAction.run}
@@ -47,7 +50,7 @@ export function BackupScreen(): ReactNode {
         <View style={styles.exports}>
           <Section
             title="Export without secrets"
-            footer="Exports leave out passwords, keys, heartbeat URLs and the values after the “?” in a URL. Names and addresses stay readable."
+            footer="Exports leave out passwords, keys, heartbeat URLs and the tokens in a URL. Names and addresses stay readable."
           >
             <RowCard>
               <ExportRow
@@ -64,10 +67,11 @@ export function BackupScreen(): ReactNode {
               />
             </RowCard>
           </Section>
+          <Section title="Not in a backup or a JSON export" footer={OMITTED_DATA_TEXT} />
         </View>
       </ScreenScroll>
     </StackScreen>
   );
 }
 
-const styles = StyleSheet.create({ exports: { marginTop: 12 } });
+const styles = StyleSheet.create({ exports: { marginTop: 12, gap: 12 } });

@@ -1,4 +1,4 @@
-import type { ExportContent } from '@uptime/core/export-format';
+import type { Configuration } from '@uptime/core/export-format';
 import { isOwnMonitor } from '@uptime/core/monitor';
 import { format } from 'date-fns/format';
 import FileBraces from 'lucide-react-native/icons/file-braces';
@@ -6,7 +6,7 @@ import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import type { ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
-import type { ParsedFile } from '../../actions/backup/read-restore-file';
+import type { RestoreSource } from '../../actions/backup/read-restore-file';
 import { PLAN_SETTING } from '../../actions/plan/plan';
 import { AppText } from '../../components/app-text';
 import { RowCard, RowFrame } from '../../components/card';
@@ -18,20 +18,26 @@ import { buildRestoreNotices } from './restore-notices';
 
 const MIN_THREE_COLUMN_WIDTH = 320;
 
-function countContents(content: ExportContent): { noun: string; count: number }[] {
+function countContents({ content, incidentCount }: RestoreSource): { noun: string; count: number }[] {
   return [
     { noun: 'Monitor', count: content.monitors.filter(isOwnMonitor).length },
     { noun: 'Integration', count: content.integrations.length },
     { noun: 'Server', count: content.servers.length },
     { noun: 'Profile', count: content.profiles.length },
     { noun: 'NFC tag', count: content.nfcTags.length },
-    { noun: 'Incident', count: content.incidents.length },
+    { noun: 'Incident', count: incidentCount },
   ];
 }
 
-export function RestorePreview({ file }: { file: ParsedFile }): ReactNode {
+export function RestorePreview({
+  source,
+  stored,
+}: {
+  source: RestoreSource;
+  stored: Configuration;
+}): ReactNode {
   const plan = useSetting(PLAN_SETTING);
-  const isBackup = file.backupSecrets !== null;
+  const isBackup = source.backupSecrets !== null;
   const { width, fontScale } = useWindowDimensions();
   const minWidth = width / fontScale < MIN_THREE_COLUMN_WIDTH ? '50%' : '33%';
   if (plan === undefined) return null;
@@ -39,12 +45,12 @@ export function RestorePreview({ file }: { file: ParsedFile }): ReactNode {
     <>
       <RowCard>
         <ListRow
-          title={`${isBackup ? 'Backup' : 'Export'} of ${format(file.content.exportedAt, 'd MMM yyyy, HH:mm')}`}
-          subtitle={file.name}
+          title={`${isBackup ? 'Backup' : 'Export'} of ${format(source.content.exportedAt, 'd MMM yyyy, HH:mm')}`}
+          subtitle={source.file.name}
           leading={<IconBadge icon={isBackup ? ShieldCheck : FileBraces} tone="accent" />}
         />
         <RowFrame style={styles.counts}>
-          {countContents(file.content).map(({ noun, count }) => (
+          {countContents(source).map(({ noun, count }) => (
             <View key={noun} accessible style={{ minWidth }}>
               <AppText variant="title" color={count === 0 ? 'onSurfaceVariant' : 'onSurface'}>
                 {count}
@@ -58,7 +64,7 @@ export function RestorePreview({ file }: { file: ParsedFile }): ReactNode {
       </RowCard>
       <Section title="What to expect">
         <RowCard>
-          {buildRestoreNotices(file, plan).map(({ icon, title, message }) => (
+          {buildRestoreNotices(source, stored, plan).map(({ icon, title, message }) => (
             <ListRow key={title} title={title} subtitle={message} leading={<Icon icon={icon} />} />
           ))}
         </RowCard>

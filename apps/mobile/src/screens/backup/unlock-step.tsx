@@ -2,26 +2,26 @@ import { UserFacingError } from '@uptime/core/user-error';
 import FileLock from 'lucide-react-native/icons/file-lock';
 import { type ReactNode, useState } from 'react';
 
-import { type EncryptedFile, type ParsedFile, unlockBackup } from '../../actions/backup/read-restore-file';
+import { type EncryptedFile, type RestoreSource, unlockBackup } from '../../actions/backup/read-restore-file';
 import { Button } from '../../components/button';
 import { RowCard } from '../../components/card';
 import { IconBadge } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
 import { TextField } from '../../components/text-field';
-import { useAction } from '../../hooks/use-action';
+import { ProgressBar, useProgressAction } from './progress-bar';
 
 interface UnlockStepProps {
-  file: EncryptedFile;
-  onUnlock: (file: ParsedFile) => void;
+  backup: EncryptedFile;
+  onUnlock: (source: RestoreSource) => Promise<void>;
 }
 
-export function UnlockStep({ file, onUnlock }: UnlockStepProps): ReactNode {
+export function UnlockStep({ backup, onUnlock }: UnlockStepProps): ReactNode {
   const [passphrase, setPassphrase] = useState('');
   const [errorMessage, setErrorMessage] = useState<string>();
-  const unlockAction = useAction(async () => {
+  const unlockAction = useProgressAction(async (reportProgress) => {
     setErrorMessage(undefined);
     try {
-      onUnlock(await unlockBackup(file, passphrase));
+      await onUnlock(await unlockBackup(backup, passphrase, reportProgress));
     } catch (error) {
       if (!(error instanceof UserFacingError)) throw error;
       setErrorMessage(error.message);
@@ -33,7 +33,7 @@ export function UnlockStep({ file, onUnlock }: UnlockStepProps): ReactNode {
       <RowCard>
         <ListRow
           title="Encrypted backup"
-          subtitle={file.name}
+          subtitle={backup.file.name}
           leading={<IconBadge icon={FileLock} tone="accent" />}
         />
         <TextField
@@ -49,6 +49,7 @@ export function UnlockStep({ file, onUnlock }: UnlockStepProps): ReactNode {
         />
       </RowCard>
       <Button label="Open backup" isLoading={unlockAction.isRunning} onPress={unlockAction.run} />
+      <ProgressBar progress={unlockAction.progress} />
     </>
   );
 }

@@ -5,6 +5,7 @@ import { useColorScheme } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 
+import { cleanUpInterruptedRestore } from '../../actions/backup/restore-data';
 import { awaitIndependently } from '../../actions/concurrency';
 import { startForegroundScheduler } from '../../actions/cycle/foreground-scheduler';
 import { verifyPlan } from '../../actions/plan/verify-plan';
@@ -38,7 +39,14 @@ export function RootLayout(): ReactNode {
     [services],
   );
   useEffect(() => startForegroundScheduler(services), [services]);
-  useEffect(() => void awaitIndependently(services, [services.files.deleteCachedFiles()]), [services]);
+  useEffect(
+    () =>
+      void awaitIndependently(services, [
+        services.files.deleteCachedFiles(),
+        cleanUpInterruptedRestore(services),
+      ]),
+    [services],
+  );
   useEffect(() => {
     if (isReady) SplashScreen.hide();
   }, [isReady]);

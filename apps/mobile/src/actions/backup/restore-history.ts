@@ -1,0 +1,90 @@
+import { forEachHistoryBatch } from '@uptime/core/export-format-parser';
+import { maskIncident } from '@uptime/core/export-format-redaction';
+import { clearDanglingParent, collectIds } from '@uptime/core/export-format-references';
+
+import { fetchMonitorAggregates } from '../../database/queries/export-rows';
+import { buildTableReplacement } from '../../database/queries/replace-rows';
+import { deleteMonitorHistory, insertMissingHistory } from '../../database/queries/restore-history';
+import { type DailyTotal, dailyTotalsTable } from '../../database/tables/daily-totals';
+import { queryMonitors } from '../../database/tables/monitors';
+import { putSetting, querySetting, type Setting, settingsTable } from '../../database/tables/settings';
+import { type Change, deleteRow, runTransaction } from '../../database/transaction';
+import { yieldToEventLoop } from '../../database/yield-to-event-loop';
+import type { Services } from '../../services/services';
+import { addToDailyTotals } from '../history/daily-totals';
+import type { ReportProgress } from './progress';
+import { createChunkReader, type RestoreSource } from './read-restore-file';
+
+/** From a restore's first write until its cleanup, the monitors that can have history without a row. */
+const CLEANUP_MONITOR_IDS_SETTING: Setting<string[] | null> = {
+  key: 'restoreCleanupMonitorIds',
+  defaultValue: null,
+};
+
+/** Must be called inside a transaction. */
+export async function buildCleanupRequest(
+  { database }: Services,
+  monitorIds: Iterable<string>,
+): Promise<Change> {
+  const storedIds = await querySetting(database, CLEANUP_MONITOR_IDS_SETTING).fetch();
+  return putSetting(CLEANUP_MONITOR_IDS_SETTING, [...new Set([...(storedIds ?? []), ...monitorIds])]);
+}
+
+/** Adds the history of `monitorIds` that the phone lacks, and the group incidents that it lacks. */
+export async function copyHistory(
+  { database }: Services,
+  source: RestoreSource,
+  monitorIds: ReadonlySet<string>,
+  reportFraction: (fraction: number) => void,
+): Promise<void> {
+  if (monitorIds.size === 0) return;
+  const isIncluded = ({ monitorId }: { monitorId: string | null }): boolean =>
+    monitorId === null || monitorIds.has(monitorId);
+
+  await forEachHistoryBatch(createChunkReader(source, reportFraction), async (batch) => {
+    const incidents = batch.resolvedIncidents
+      .filter(isIncluded)
+      .map((incident) => clearDanglingParent(incident, source.groupIncidentIds));
+    await insertMissingHistory(database, {
+      resolvedIncidents: source.content.formatVersion === 1 ? incidents.map(maskIncident) : incidents,
+      statusChanges: batch.statusChanges.filter(isIncluded),
+      aggregates: batch.aggregates.filter(isIncluded),
+    });
+    await yieldToEventLoop();
+  });
+}
+
+async function sumDailyTotals({ database }: Services, reportProgress: ReportProgress): Promise<DailyTotal[]> {
+  const monitors = await queryMonitors(database).fetch();
+  let totals: DailyTotal[] = [];
+  for (const [index, { id }] of monitors.entries()) {
+    reportProgress('sum_totals', index / monitors.length);
+    totals = addToDailyTotals(totals, await fetchMonitorAggregates(database, id), 1);
+    await yieldToEventLoop();
+  }
+  return totals;
+}
+
+/**
+ * Deletes the history that a restore left without a monitor, and rebuilds the daily totals. That undoes a restore
+ * that has not committed, and completes one that has.
+ */
+export async function cleanUpHistory(services: Services, reportProgress: ReportProgress): Promise<void> {
+  const { database } = services;
+  const cleanupIds = await querySetting(database, CLEANUP_MONITOR_IDS_SETTING).fetch();
+  if (cleanupIds === null) return;
+  reportProgress('sum_totals', 0);
+  const storedIds = collectIds(await queryMonitors(database).fetch());
+  await deleteMonitorHistory(
+    database,
+    cleanupIds.filter((id) => !storedIds.has(id)),
+  );
+  await runTransaction(database, async () => [
+    ...(await buildTableReplacement(
+      database,
+      dailyTotalsTable,
+      await sumDailyTotals(services, reportProgress),
+    )),
+    deleteRow(settingsTable, CLEANUP_MONITOR_IDS_SETTING.key),
+  ]);
+}

@@ -1,0 +1,136 @@
+import { type Database, Q } from '@nozbe/watermelondb';
+import type { HistoryBatch, StatusChange } from '@uptime/core/export-format-history';
+import type { HourlyAggregate } from '@uptime/core/hourly-aggregate';
+import type { PhoneIncident } from '@uptime/core/incident';
+
+import { deleteInBatches } from '../delete-in-batches';
+import { fetchUncachedRows } from '../live-query';
+import type { Row, Table } from '../table';
+import { checkResultsTable } from '../tables/check-results';
+import { hourlyAggregatesTable } from '../tables/hourly-aggregates';
+import { incidentsTable } from '../tables/incidents';
+import { type Change, deleteRow, putRow, runTransaction } from '../transaction';
+import { yieldToEventLoop } from '../yield-to-event-loop';
+import { forEachPage } from './export-rows';
+import { HISTORY_TABLES } from './replace-rows';
+
+// A phone keeps a prepared statement for each distinct query, so one query covers many monitors.
+const MONITORS_PER_DELETION = 50;
+
+function buildMonitorClause(rows: readonly { monitorId: string }[]): Q.Clause {
+  return Q.where('monitorId', Q.oneOf([...new Set(rows.map(({ monitorId }) => monitorId))]));
+}
+
+/** Matches from the least to the greatest of `values`, which must not be empty. */
+function buildRangeClause(columnName: string, values: readonly (string | number)[]): Q.Clause {
+  return Q.and(
+    Q.where(columnName, Q.gte(values.reduce((least, value) => (value < least ? value : least)))),
+    Q.where(columnName, Q.lte(values.reduce((greatest, value) => (value > greatest ? value : greatest)))),
+  );
+}
+
+/** Inserts one of `rows` for each key that `storedKeys` lacks, bypassing the record cache, which never evicts. */
+function buildInsertions<T extends Row>(
+  table: Table<T>,
+  rows: readonly T[],
+  getKey: (row: T) => string,
+  storedKeys: readonly string[],
+): Change[] {
+  const rowsByKey = new Map(rows.map((row) => [getKey(row), row]));
+  for (const key of storedKeys) rowsByKey.delete(key);
+  return [...rowsByKey.values()].map((row) => ({ ...putRow(table, row), isUncached: true }));
+}
+
+async function buildIncidentInsertions(
+  database: Database,
+  incidents: readonly PhoneIncident[],
+): Promise<Change[]> {
+  if (incidents.length === 0) return [];
+  // A file lists its incidents by id, so the range is narrow.
+  const clause = buildRangeClause(
+    'id',
+    incidents.map(({ id }) => id),
+  );
+  const storedIds = await database.get(incidentsTable.name).query(clause).fetchIds();
+  return buildInsertions(incidentsTable, incidents, ({ id }) => id, storedIds);
+}
+
+async function buildAggregateInsertions(
+  database: Database,
+  aggregates: readonly HourlyAggregate[],
+): Promise<Change[]> {
+  if (aggregates.length === 0) return [];
+  const storedIds = await database
+    .get(hourlyAggregatesTable.name)
+    .query(buildMonitorClause(aggregates))
+    .fetchIds();
+  return buildInsertions(hourlyAggregatesTable, aggregates, ({ id }) => id, storedIds);
+}
+
+/** Two phones store one change that the relay reported under different ids. */
+function getStatusChangeKey({ monitorId, checkedAt, outcome }: StatusChange): string {
+  return `${monitorId}.${checkedAt}.${outcome}`;
+}
+
+async function buildResultInsertions(
+  database: Database,
+  statusChanges: readonly StatusChange[],
+): Promise<Change[]> {
+  if (statusChanges.length === 0) return [];
+  const storedResults = await fetchUncachedRows(
+    database,
+    checkResultsTable,
+    Q.where('isStatusChange', true),
+    buildMonitorClause(statusChanges),
+    buildRangeClause(
+      'checkedAt',
+      statusChanges.map(({ checkedAt }) => checkedAt),
+    ),
+  );
+  const results = statusChanges.map((change) => ({ ...change, isStatusChange: true }));
+  return buildInsertions(
+    checkResultsTable,
+    results,
+    getStatusChangeKey,
+    storedResults.map(getStatusChangeKey),
+  );
+}
+
+/** Inserts the rows that are not stored yet, and changes no stored row. Live queries are not notified. */
+export function insertMissingHistory(database: Database, batch: HistoryBatch): Promise<void> {
+  return runTransaction(database, async () => [
+    ...(await buildIncidentInsertions(database, batch.resolvedIncidents)),
+    ...(await buildResultInsertions(database, batch.statusChanges)),
+    ...(await buildAggregateInsertions(database, batch.aggregates)),
+  ]);
+}
+
+function deleteChildlessGroupIncidents(database: Database): Promise<void> {
+  const buildClauses = (lastRow?: PhoneIncident): Q.Clause[] => [
+    Q.where('monitorId', null),
+    Q.where('id', Q.gt(lastRow?.id ?? '')),
+    Q.sortBy('id'),
+  ];
+  return forEachPage(database, incidentsTable, buildClauses, async (groupIncidents) => {
+    const ids = groupIncidents.map(({ id }) => id);
+    await runTransaction(database, async () => {
+      const children = await fetchUncachedRows(
+        database,
+        incidentsTable,
+        buildRangeClause('parentIncidentId', ids),
+      );
+      const parentIds = new Set(children.map(({ parentIncidentId }) => parentIncidentId));
+      return ids.filter((id) => !parentIds.has(id)).map((id) => deleteRow(incidentsTable, id));
+    });
+    await yieldToEventLoop();
+  });
+}
+
+/** Deletes results, aggregates and incidents in batches. It does not update the daily totals. */
+export async function deleteMonitorHistory(database: Database, monitorIds: readonly string[]): Promise<void> {
+  for (let offset = 0; offset < monitorIds.length; offset += MONITORS_PER_DELETION) {
+    const clause = Q.where('monitorId', Q.oneOf(monitorIds.slice(offset, offset + MONITORS_PER_DELETION)));
+    for (const table of [incidentsTable, ...HISTORY_TABLES]) await deleteInBatches(database, table, clause);
+  }
+  await deleteChildlessGroupIncidents(database);
+}
