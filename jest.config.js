@@ -41,6 +41,17 @@ const nodeConfig = {
   transformIgnorePatterns: [`/node_modules/(?!.*(${esModulePackages.join('|')})/)`],
 };
 
+const reactNativeConfig = {
+  ...sharedConfig,
+  preset: 'jest-expo',
+  setupFilesAfterEnv: [...sharedConfig.setupFilesAfterEnv, '<rootDir>/test/support/setup-screens.ts'],
+  transform: {
+    '\\.m?[jt]sx?$': ['babel-jest', { presets: ['babel-preset-expo'] }],
+    '\\.css$': '<rootDir>/test/support/css-transformer.js',
+  },
+  transformIgnorePatterns: [`/node_modules/(?!${[...esModulePackages, ...reactNativePackages].join('|')})`],
+};
+
 module.exports = {
   // The first screen test compiles React Native, which is slow on a cold cache.
   testTimeout: 120_000,
@@ -52,19 +63,13 @@ module.exports = {
       testMatch: ['**/*.test.ts', '!**/*.interop.test.ts'],
     },
     { ...nodeConfig, displayName: 'interop', testMatch: ['**/*.interop.test.ts'] },
+    { ...reactNativeConfig, displayName: 'screens', testMatch: ['**/*.test.tsx', '!**/*.android.test.tsx'] },
     {
-      ...sharedConfig,
-      displayName: 'screens',
-      preset: 'jest-expo',
-      setupFilesAfterEnv: [...sharedConfig.setupFilesAfterEnv, '<rootDir>/test/support/setup-screens.ts'],
-      testMatch: ['**/*.test.tsx'],
-      transform: {
-        '\\.m?[jt]sx?$': ['babel-jest', { presets: ['babel-preset-expo'] }],
-        '\\.css$': '<rootDir>/test/support/css-transformer.js',
-      },
-      transformIgnorePatterns: [
-        `/node_modules/(?!${[...esModulePackages, ...reactNativePackages].join('|')})`,
-      ],
+      ...reactNativeConfig,
+      displayName: 'android',
+      // Selects the `.android` files, and with them `Platform.OS`. The preset's default is iOS.
+      haste: { defaultPlatform: 'android', platforms: ['android', 'native'] },
+      testMatch: ['<rootDir>/apps/mobile/index.test.tsx', '**/*.android.test.tsx'],
     },
   ],
 };

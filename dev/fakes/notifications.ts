@@ -15,6 +15,11 @@ export interface FakeNotifications extends Notifications {
   /** Every alert delivered so far, oldest first, including those that a later one replaced. */
   deliveredAlerts: Alert[];
   scheduledAlerts: ScheduledAlert[];
+  blockedChannels: string[];
+  /** Cancels every alarm and keeps `scheduledAlerts`, as a force-stop or a shutdown does on Android. */
+  cancelAlarms(): void;
+  /** Sets the alarms again and deletes the overdue alerts unseen, as a boot does on Android. */
+  restoreAlarms(): void;
   subscribeToDeliveries(listener: () => void): () => void;
   tapAlert(data: AlertData): void;
   pressAction(action: NotificationAction, data: AlertData): Promise<void>;
@@ -26,6 +31,7 @@ export function createFakeNotifications(clock: Clock): FakeNotifications {
   let tapListener: ((data: AlertData) => void) | null = null;
   let launchData: AlertData | null = null;
   let timerCancellations: (() => void)[] = [];
+  let restoredAt = 0;
 
   function setDeliveredAlerts(alerts: Alert[]): void {
     notifications.deliveredAlerts = alerts;
@@ -41,10 +47,23 @@ export function createFakeNotifications(clock: Clock): FakeNotifications {
     deliverAlert(alert);
   }
 
+  function cancelAlarms(): void {
+    timerCancellations.forEach((cancelTimer) => cancelTimer());
+  }
+
+  function setScheduledAlerts(scheduledAlerts: readonly ScheduledAlert[]): void {
+    cancelAlarms();
+    notifications.scheduledAlerts = [...scheduledAlerts];
+    timerCancellations = scheduledAlerts.map((scheduled) =>
+      clock.setTimer(() => deliverScheduledAlert(scheduled), scheduled.dueAt - clock.now()),
+    );
+  }
+
   const notifications: FakeNotifications = {
     permission: 'granted',
     deliveredAlerts: [],
     scheduledAlerts: [],
+    blockedChannels: [],
     subscribeToDeliveries: deliveryListeners.subscribe,
     getPermission: async () => notifications.permission,
     async requestPermission() {
@@ -52,13 +71,14 @@ export function createFakeNotifications(clock: Clock): FakeNotifications {
       return notifications.permission;
     },
     presentAlert: async (alert) => deliverAlert(alert),
-    async replaceScheduledAlerts(scheduledAlerts) {
-      timerCancellations.forEach((cancelTimer) => cancelTimer());
-      notifications.scheduledAlerts = [...scheduledAlerts];
-      timerCancellations = scheduledAlerts.map((scheduled) =>
-        clock.setTimer(() => deliverScheduledAlert(scheduled), scheduled.dueAt - clock.now()),
-      );
+    replaceScheduledAlerts: async (scheduledAlerts) => setScheduledAlerts(scheduledAlerts),
+    cancelAlarms,
+    restoreAlarms() {
+      restoredAt = clock.now();
+      setScheduledAlerts(notifications.scheduledAlerts.filter(({ dueAt }) => dueAt >= restoredAt));
     },
+    getScheduleRestoreTime: async () => restoredAt,
+    listBlockedChannels: async () => notifications.blockedChannels,
     listScheduledIds: async () => notifications.scheduledAlerts.map(({ id }) => id),
     dismissAllAlerts: async () => setDeliveredAlerts([]),
     setActionHandler: (handler) => void (actionHandler = handler),

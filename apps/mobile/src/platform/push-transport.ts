@@ -5,6 +5,8 @@ import { z } from 'zod';
 
 import type { CrashReporter } from '../services/crash-reporter';
 import type { DevicePushToken, PushHandler, PushTransport } from '../services/push-transport';
+import { appLifecycle } from './lifecycle';
+import { createFcmPresenter } from './notifications/foreground-notifications';
 import { readAlertData } from './notifications/notification-content';
 import { registerNotificationTask } from './notifications/notification-task';
 
@@ -19,21 +21,22 @@ async function describeToken(token: string): Promise<DevicePushToken> {
   return { service: 'apns', token, environment: isDevelopment ? 'sandbox' : 'production' };
 }
 
-function listenForPushes(handlePush: PushHandler): Promise<void> {
-  // On iOS, a push in the foreground reaches only this listener. On Android, the task receives every push.
-  if (Platform.OS === 'ios') {
-    ExpoNotifications.addNotificationReceivedListener(({ request: { content, trigger } }) => {
-      if (trigger && 'type' in trigger && trigger.type === 'push') {
-        void handlePush({
-          title: content.title ?? '',
-          body: content.body ?? '',
-          data: readAlertData(content),
-        });
-      }
-    });
-  }
+/** On Android, expo-notifications shows the relay's data-only messages only in the background. */
+function listenForPushes(handlePush: PushHandler, reportError: (error: unknown) => void): Promise<void> {
+  const presentFcmMessage = createFcmPresenter();
+
+  // This listener runs only in the foreground. On Android, the task below receives the same push.
+  ExpoNotifications.addNotificationReceivedListener(({ request: { content, trigger } }) => {
+    if (!(trigger && 'type' in trigger && trigger.type === 'push')) return;
+    if (Platform.OS === 'android') presentFcmMessage(trigger.remoteMessage).catch(reportError);
+    else
+      void handlePush({ title: content.title ?? '', body: content.body ?? '', data: readAlertData(content) });
+  });
+
   return registerNotificationTask(PUSH_TASK_NAME, async (payload) => {
     if ('actionIdentifier' in payload) return;
+    // The listener misses a push that arrives while the bundle loads, but the task is queued.
+    if (Platform.OS === 'android' && appLifecycle.isInForeground()) await presentFcmMessage(payload);
     await handlePush({
       title: textSchema.parse(payload.notification?.title ?? payload.data.title),
       body: textSchema.parse(payload.notification?.body ?? payload.data.message),
@@ -69,7 +72,8 @@ export function createPushTransport(crashReporter: CrashReporter): PushTransport
     },
     setTokenChangeHandler: (handler) => void (handleTokenChange = handler),
     setPushHandler(handler) {
-      listenForPushes(handler).catch((error: unknown) => crashReporter.reportError(error));
+      const reportError = (error: unknown): void => crashReporter.reportError(error);
+      listenForPushes(handler, reportError).catch(reportError);
     },
   };
 }

@@ -18,6 +18,13 @@ export interface Notifications {
   replaceScheduledAlerts(scheduledAlerts: readonly ScheduledAlert[]): Promise<void>;
   /** Returns the ids of the scheduled alerts that the OS has not delivered yet. */
   listScheduledIds(): Promise<string[]>;
+  /**
+   * Returns when the OS last restored the scheduled alerts, or 0. Android does so after a boot or an app update,
+   * and deletes the overdue ones without showing them.
+   */
+  getScheduleRestoreTime(): Promise<number>;
+  /** Returns the names of the Android channels for incidents that the user has turned off. */
+  listBlockedChannels(): Promise<string[]>;
   dismissAllAlerts(): Promise<void>;
   /** Must be called while the bundle is first evaluated, because an action can start the app headless. */
   setActionHandler(handler: NotificationActionHandler): void;

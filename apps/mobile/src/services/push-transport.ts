@@ -11,6 +11,9 @@ export interface PushTransport {
   getDeviceToken(): Promise<DevicePushToken | null>;
   /** `handler` runs when `getDeviceToken` has a new result. */
   setTokenChangeHandler(handler: () => void): void;
-  /** Must be called while the bundle is first evaluated, because a push can start the app headless. */
+  /**
+   * Shows each push, in the foreground too, and then runs `handler`. Must be called while the bundle is first
+   * evaluated, because a push can start the app headless.
+   */
   setPushHandler(handler: PushHandler): void;
 }

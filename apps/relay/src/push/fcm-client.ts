@@ -16,6 +16,12 @@ const errorBodySchema = z.object({
   error: z.object({ details: z.array(z.object({ errorCode: z.string().optional() })) }),
 });
 
+interface FcmMessage {
+  token: string;
+  android: { priority: string; ttl: string };
+  data: Record<string, string | undefined>;
+}
+
 export interface FcmClient {
   send(token: string, alert: Alert): Promise<PushResult>;
 }
@@ -40,7 +46,7 @@ async function fetchAccessToken(account: FcmServiceAccount, now: number): Promis
 }
 
 /** A data-only message with the keys of expo-notifications. A `notification` block would lose the action buttons. */
-function buildMessage(token: string, alert: Alert): object {
+export function buildFcmMessage(token: string, alert: Alert): FcmMessage {
   return {
     token,
     android: { priority: 'HIGH', ttl: `${PUSH_LIFETIME_SEC}s` },
@@ -79,7 +85,7 @@ export function createFcmClient({ serviceAccount, url }: FcmConfig, clock: Clock
       const response = await fetch(sendUrl, {
         method: 'POST',
         headers: { authorization: `Bearer ${accessToken}`, 'content-type': 'application/json' },
-        body: JSON.stringify({ message: buildMessage(token, alert) }),
+        body: JSON.stringify({ message: buildFcmMessage(token, alert) }),
         signal: AbortSignal.timeout(PUSH_TIMEOUT_MS),
       });
       const body = await response.text();

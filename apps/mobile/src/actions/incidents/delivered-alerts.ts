@@ -1,6 +1,10 @@
 import type { AlertRecord, PhoneIncident } from '@uptime/core/incident';
+import { SECOND_MS } from '@uptime/core/time';
 
 import type { Services } from '../../services/services';
+
+// The restore time is recorded by one broadcast receiver, and the overdue alerts are deleted by a later one.
+const MAX_RESTORE_DURATION_MS = 30 * SECOND_MS;
 
 /** Without permission the OS discards an alert, which must then not be recorded as sent. */
 export async function hasNotificationPermission({ notifications }: Services): Promise<boolean> {
@@ -17,18 +21,30 @@ function listDueRecords(incident: PhoneIncident, now: number): AlertRecord[] {
   );
 }
 
-/** Returns `incidents` with the scheduled alerts that the OS has delivered recorded as sent. Stores nothing. */
+/** Returns the time up to which the OS may have removed a due alert from its schedule without showing it. */
+async function getDiscardCutoffAt(services: Services): Promise<number> {
+  if (!(await hasNotificationPermission(services))) return Infinity;
+  const restoredAt = await services.notifications.getScheduleRestoreTime();
+  // A later `restoredAt` was recorded before the clock was set back.
+  return restoredAt > services.clock.now() ? 0 : restoredAt + MAX_RESTORE_DURATION_MS;
+}
+
+/**
+ * Returns `incidents` with the scheduled alerts that the OS has delivered recorded as sent. Stores nothing.
+ * The OS keeps no record of deliveries, so an alert that it may have discarded stays due and can repeat.
+ */
 export async function applyDeliveredAlerts(
-  { notifications }: Services,
+  services: Services,
   incidents: PhoneIncident[],
   now: number,
 ): Promise<PhoneIncident[]> {
   if (incidents.every((incident) => listDueRecords(incident, now).length === 0)) return incidents;
-  const pendingIds = await notifications.listScheduledIds();
+  const pendingIds = await services.notifications.listScheduledIds();
+  const cutoffAt = await getDiscardCutoffAt(services);
 
   return incidents.map((incident) => {
     const deliveredRecords = listDueRecords(incident, now).filter(
-      ({ alertedAt }) => !pendingIds.includes(getScheduledId(incident, alertedAt)),
+      ({ alertedAt }) => alertedAt > cutoffAt && !pendingIds.includes(getScheduledId(incident, alertedAt)),
     );
     return { ...incident, ...deliveredRecords.at(-1) };
   });

@@ -92,6 +92,45 @@ describe('after the first alert', () => {
     expect(getDeliveredSteps()).toEqual([0, 2]);
   });
 
+  it('sends only the latest of the steps that the OS deleted at boot', async () => {
+    services.notifications.cancelAlarms();
+    services.clock.advanceTime(20 * MINUTE_MS);
+    services.notifications.restoreAlarms();
+
+    await rescheduleEscalations(services);
+
+    expect(getDeliveredSteps()).toEqual([0, 2]);
+  });
+
+  it('does not repeat a step that the OS delivered after a boot', async () => {
+    services.notifications.restoreAlarms();
+    services.clock.advanceTime(6 * MINUTE_MS);
+
+    await rescheduleEscalations(services);
+
+    expect(getDeliveredSteps()).toEqual([0, 1]);
+  });
+
+  it('does not repeat a delivered step after a boot with the clock ahead', async () => {
+    jest.spyOn(services.notifications, 'getScheduleRestoreTime').mockResolvedValue(START_AT + 24 * HOUR_MS);
+    services.clock.advanceTime(6 * MINUTE_MS);
+
+    await rescheduleEscalations(services);
+
+    expect(getDeliveredSteps()).toEqual([0, 1]);
+  });
+
+  it('sends a step that came due without permission once notifications are allowed', async () => {
+    services.notifications.permission = 'denied';
+    services.clock.advanceTime(6 * MINUTE_MS);
+    await rescheduleEscalations(services);
+    services.notifications.permission = 'granted';
+
+    await rescheduleEscalations(services);
+
+    expect(getDeliveredSteps()).toEqual([0, 1]);
+  });
+
   it('cancels the steps on recovery', async () => {
     await runDueChecks(services);
 

@@ -49,3 +49,13 @@ it('reports a denied permission', async () => {
 
   expect(await sendTestNotification(services)).toEqual({ kind: 'denied' });
 });
+
+it('names a channel that is turned off', async () => {
+  const services = createTestServices();
+  services.notifications.blockedChannels = ['Critical incidents'];
+
+  expect(await sendTestNotification(services)).toEqual({
+    kind: 'blocked',
+    channelNames: ['Critical incidents'],
+  });
+});

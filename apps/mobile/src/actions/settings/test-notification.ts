@@ -10,7 +10,10 @@ export const TEST_PUSH_TIMEOUT_MS = 20 * SECOND_MS;
 export type FallbackCause = 'no_relay' | 'relay_unavailable' | 'no_push_token' | 'push_failed' | 'timeout';
 
 export type NotificationTestResult =
-  { kind: 'denied' } | { kind: 'pushed'; durationMs: number } | { kind: 'local'; cause: FallbackCause };
+  | { kind: 'denied' }
+  | { kind: 'blocked'; channelNames: string[] }
+  | { kind: 'pushed'; durationMs: number }
+  | { kind: 'local'; cause: FallbackCause };
 
 async function testPush(services: Services): Promise<NotificationTestResult> {
   const { config, clock } = services;
@@ -37,6 +40,8 @@ async function testPush(services: Services): Promise<NotificationTestResult> {
 export async function sendTestNotification(services: Services): Promise<NotificationTestResult> {
   const { notifications } = services;
   if ((await notifications.requestPermission()) !== 'granted') return { kind: 'denied' };
+  const channelNames = await notifications.listBlockedChannels();
+  if (channelNames.length > 0) return { kind: 'blocked', channelNames };
   const result = await testPush(services);
   if (result.kind === 'local') {
     await notifications.presentAlert({

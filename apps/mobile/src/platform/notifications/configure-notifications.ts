@@ -19,17 +19,17 @@ async function createAndroidChannels(): Promise<void> {
   });
 }
 
+/** Android discards a notification on such a channel, and still reports the permission as granted. */
+export async function listBlockedChannels(): Promise<string[]> {
+  if (Platform.OS !== 'android') return [];
+  const channels = await ExpoNotifications.getNotificationChannelsAsync();
+  return channels
+    .filter(({ id }) => id === ANDROID_CHANNEL_IDS.critical || id === ANDROID_CHANNEL_IDS.normal)
+    .filter(({ importance }) => importance === ExpoNotifications.AndroidImportance.NONE)
+    .map(({ id, name }) => name ?? id);
+}
+
 export async function configureNotifications(): Promise<void> {
-  // In the foreground too, the content and the channel decide whether there is a sound.
-  ExpoNotifications.setNotificationHandler({
-    handleNotification: () =>
-      Promise.resolve({
-        shouldShowBanner: true,
-        shouldShowList: true,
-        shouldPlaySound: true,
-        shouldSetBadge: false,
-      }),
-  });
   if (Platform.OS === 'android') await createAndroidChannels();
 
   // Android runs an action in a headless task. On iOS, expo-notifications calls the system's completion handler

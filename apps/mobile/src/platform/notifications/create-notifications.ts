@@ -2,8 +2,10 @@ import * as ExpoNotifications from 'expo-notifications';
 
 import type { CrashReporter } from '../../services/crash-reporter';
 import type { Notifications, PermissionStatus } from '../../services/notifications';
-import { configureNotifications } from './configure-notifications';
-import { presentAlert, replaceScheduledAlerts } from './deliver-alerts';
+import { getAlarmRestoreTime } from '../power-restrictions';
+import { configureNotifications, listBlockedChannels } from './configure-notifications';
+import { createAlertScheduler, presentAlert } from './deliver-alerts';
+import { showForegroundNotifications } from './foreground-notifications';
 import { registerNotificationTask } from './notification-task';
 import { createResponseDispatcher } from './response-dispatcher';
 
@@ -43,6 +45,8 @@ export function createNotifications(crashReporter: CrashReporter): Notifications
   const reportError = (error: unknown): void => crashReporter.reportError(error);
   const configuration = configureNotifications().catch(reportError);
   const dispatcher = createResponseDispatcher();
+  const replaceScheduledAlerts = createAlertScheduler();
+  showForegroundNotifications(reportError);
 
   /** iOS can reject a request from an app without permission, which must not fail the caller's transaction. */
   async function canNotify(): Promise<boolean> {
@@ -63,6 +67,8 @@ export function createNotifications(crashReporter: CrashReporter): Notifications
     replaceScheduledAlerts: async (alerts) => replaceScheduledAlerts((await canNotify()) ? alerts : []),
     listScheduledIds: async () =>
       (await ExpoNotifications.getAllScheduledNotificationsAsync()).map(({ identifier }) => identifier),
+    getScheduleRestoreTime: getAlarmRestoreTime,
+    listBlockedChannels,
     dismissAllAlerts: () => ExpoNotifications.dismissAllNotificationsAsync(),
     setActionHandler(handleAction) {
       async function handleResponse(response: ExpoNotifications.NotificationResponse): Promise<void> {

@@ -2,8 +2,8 @@ import { type Alert, ANDROID_CHANNEL_IDS } from '@uptime/core/alert';
 import { SECOND_MS } from '@uptime/core/time';
 import * as ExpoNotifications from 'expo-notifications';
 
-import type { ScheduledAlert } from '../../services/notifications';
-import { buildContent, hasSameContent, readCollapseId } from './notification-content';
+import type { Notifications, ScheduledAlert } from '../../services/notifications';
+import { buildContent, readCollapseId } from './notification-content';
 
 const MIN_TRIGGER_DELAY_MS = 2 * SECOND_MS;
 
@@ -39,17 +39,27 @@ async function scheduleAlert({ id, dueAt, alert }: ScheduledAlert): Promise<void
   });
 }
 
-/** Changes only what differs, so that an app that is ended midway keeps its other escalations. */
-export async function replaceScheduledAlerts(scheduledAlerts: readonly ScheduledAlert[]): Promise<void> {
-  const requests = await ExpoNotifications.getAllScheduledNotificationsAsync();
-  for (const { identifier } of requests) {
-    if (!scheduledAlerts.some(({ id }) => id === identifier)) {
-      await ExpoNotifications.cancelScheduledNotificationAsync(identifier);
+/**
+ * The returned function changes only what differs, so that an app that is ended midway keeps its other escalations.
+ * Its first call schedules every alert: Android cancels the alarms on a force-stop and when the exact alarm
+ * permission is revoked, but expo-notifications still lists them. Both events end the process.
+ */
+export function createAlertScheduler(): Notifications['replaceScheduledAlerts'] {
+  let previousJsons = new Set<string>();
+
+  return async (scheduledAlerts) => {
+    const requests = await ExpoNotifications.getAllScheduledNotificationsAsync();
+    const listedIds = requests.map(({ identifier }) => identifier);
+    for (const listedId of listedIds) {
+      if (!scheduledAlerts.some(({ id }) => id === listedId)) {
+        await ExpoNotifications.cancelScheduledNotificationAsync(listedId);
+      }
     }
-  }
-  for (const scheduledAlert of scheduledAlerts) {
-    const request = requests.find(({ identifier }) => identifier === scheduledAlert.id);
-    if (request === undefined || !hasSameContent(request, scheduledAlert.alert))
-      await scheduleAlert(scheduledAlert);
-  }
+    for (const scheduledAlert of scheduledAlerts) {
+      const isUnchanged =
+        listedIds.includes(scheduledAlert.id) && previousJsons.has(JSON.stringify(scheduledAlert));
+      if (!isUnchanged) await scheduleAlert(scheduledAlert);
+    }
+    previousJsons = new Set(scheduledAlerts.map((scheduledAlert) => JSON.stringify(scheduledAlert)));
+  };
 }

@@ -22,17 +22,11 @@ export function buildContent(alert: Alert): NotificationContentInput {
   return {
     title,
     body,
-    data: { ...definedData, collapseId, urgency },
+    data: { ...definedData, collapseId },
     sound: urgency !== 'passive',
     interruptionLevel: INTERRUPTION_LEVELS[urgency],
     ...(alert.hasIncidentActions && { categoryIdentifier: INCIDENT_CATEGORY_ID }),
   };
-}
-
-export function hasSameContent({ content }: NotificationRequest, alert: Alert): boolean {
-  return (
-    content.title === alert.title && content.body === alert.body && content.data?.urgency === alert.urgency
-  );
 }
 
 /** A push has its `collapseId` as its identifier. A scheduled alert needs a unique one, and has it in `data`. */

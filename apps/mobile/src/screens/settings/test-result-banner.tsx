@@ -39,6 +39,15 @@ export function TestResultBanner({ result }: { result: NotificationTestResult })
           message={FALLBACK_MESSAGES[result.cause]}
         />
       );
+    case 'blocked':
+      return (
+        <Banner
+          tone="down"
+          icon={BellOff}
+          title="Some alerts are turned off"
+          message={`Turn on “${result.channelNames.join('” and “')}” in your phone’s notification settings, then try again.`}
+        />
+      );
     case 'denied':
       return (
         <Banner
