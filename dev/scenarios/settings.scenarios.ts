@@ -55,6 +55,9 @@ export const scenarios: Record<string, Scenario> = {
     powerRestrictions.backgroundRestriction = 'battery_optimized';
     powerRestrictions.areExactAlarmsAllowed = false;
   },
+  'settings-blocked-channels': async ({ notifications }) => {
+    notifications.blockedChannels = ['Critical incidents', 'Other incidents'];
+  },
   'settings-lapsed': seedLapsedPlan,
   'settings-locked': ({ database }) => applyChanges(database, [putSetting(APP_LOCK_SETTING, true)]),
   'settings-render-error': async ({ purchases, crashReporter }) => {
