@@ -56,6 +56,12 @@ captureScreenState('settings-problems', {
   prepare: pressButton('Send test notification'),
   expectedText: 'No test was sent',
 });
+captureScreenState('settings-blocked-channels', {
+  scenario: 'settings-blocked-channels',
+  path: '/settings',
+  prepare: pressButton('Send test notification'),
+  expectedText: 'Some alerts are turned off',
+});
 captureScreenState('settings-lapsed', {
   scenario: 'settings-lapsed',
   path: '/settings',
