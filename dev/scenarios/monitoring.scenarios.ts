@@ -4,6 +4,7 @@ import type { MonitorState } from '@uptime/core/monitor-state';
 import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 import { recordKeychainFailure, recordStorageFailure } from '@uptime/mobile/src/actions/app-failures';
 import { storeResult } from '@uptime/mobile/src/actions/checks/store-result';
+import { StorageError } from '@uptime/mobile/src/database/storage-error';
 import { checkResultsTable } from '@uptime/mobile/src/database/tables/check-results';
 import { groupsTable } from '@uptime/mobile/src/database/tables/groups';
 import { incidentsTable } from '@uptime/mobile/src/database/tables/incidents';
@@ -201,12 +202,16 @@ export const scenarios: Record<string, Scenario> = {
     await seedHealthy(services);
     await recordStorageFailure(services);
   },
-  'monitoring-keychain-error': async (services) => {
+  'monitoring-keychain-unreadable': async (services) => {
     await seedHealthy(services);
     await patchMonitors(services, {
       api: { state: buildUnknownState('keychain_unreadable', 'Keychain error') },
     });
     await recordKeychainFailure(services, 'relay_keychain', 'deviceUuid');
+  },
+  'monitoring-database-closed': async ({ database }) => {
+    database.adapter.underlyingAdapter.query = (_query, callback) =>
+      callback({ error: new StorageError(new Error('The fake disk is full')) });
   },
   'monitoring-certificate': async (services) => {
     await seedHealthy(services);

@@ -7,6 +7,7 @@ import { awaitIndependently } from './actions/concurrency';
 import { registerBackgroundHandlers } from './actions/cycle/register-background-handlers';
 import { startCrashReporting } from './actions/privacy/start-crash-reporting';
 import { migrateMonitorUrls } from './actions/secrets/url-migration';
+import { DatabaseGate } from './screens/root/database-gate';
 import type { Services } from './services/services';
 import { ServicesContext } from './services/services-context';
 
@@ -16,7 +17,9 @@ export function startApp(services: Services): void {
   function App(): ReactNode {
     return (
       <ServicesContext value={services}>
-        <ExpoRoot context={routes} />
+        <DatabaseGate>
+          <ExpoRoot context={routes} />
+        </DatabaseGate>
       </ServicesContext>
     );
   }

@@ -1,6 +1,9 @@
 import { UserFacingError } from '@uptime/core/user-error';
 
-/** SQLite rejected a write. A full disk gives `SQLITE_FULL` or one of several I/O errors, so all count alike. */
+/**
+ * SQLite could not open the file or write to it.
+ * A full disk gives `SQLITE_FULL` or one of several I/O errors, so all count alike.
+ */
 export class StorageError extends UserFacingError {
   override readonly name = 'StorageError';
 

@@ -2,19 +2,21 @@ import { getBucketStart, MINUTE_MS } from '@uptime/core/time';
 import { getStripStartAt } from '@uptime/core/uptime';
 
 import { queryRecentAggregates } from '../../database/queries/recent-aggregates';
+import { StorageError } from '../../database/storage-error';
 import { queryVisibleMonitors } from '../../database/tables/monitors';
 import { querySetting } from '../../database/tables/settings';
 import type { Services } from '../../services/services';
 import type { WidgetTimeline } from '../../services/widgets';
+import { getAppFailure, recordStorageFailure } from '../app-failures';
 import { defineRuntimeState, runCoalesced } from '../concurrency';
 import { loadStatusContext } from '../monitors/status-context';
 import { buildWidgetItems, getRowItems } from './widget-items';
 import { selectWidgetMonitors, WIDGET_SELECTION_SETTING } from './widget-selection';
-import { buildWidgetTimeline, WIDGET_STRIP_LAYOUT } from './widget-timeline';
+import { buildWidgetTimeline, STORAGE_FAILURE_TIMELINE, WIDGET_STRIP_LAYOUT } from './widget-timeline';
 
 const getPublishedState = defineRuntimeState(() => ({ fingerprint: '' }));
 
-export async function loadWidgetTimeline(services: Services): Promise<WidgetTimeline> {
+async function loadStoredTimeline(services: Services): Promise<WidgetTimeline> {
   const { database, clock } = services;
   const monitors = await queryVisibleMonitors(database).fetch();
   const selection = await querySetting(database, WIDGET_SELECTION_SETTING).fetch();
@@ -25,6 +27,17 @@ export async function loadWidgetTimeline(services: Services): Promise<WidgetTime
   const stripStartAt = getStripStartAt(WIDGET_STRIP_LAYOUT, now);
   const aggregates = await queryRecentAggregates(database, rowIds, stripStartAt).fetch();
   return buildWidgetTimeline({ items, hasMonitors: monitors.length > 0, aggregates, context, now });
+}
+
+export async function loadWidgetTimeline(services: Services): Promise<WidgetTimeline> {
+  if (getAppFailure(services) === 'storage') return STORAGE_FAILURE_TIMELINE;
+  try {
+    return await loadStoredTimeline(services);
+  } catch (error) {
+    if (!(error instanceof StorageError)) throw error;
+    await recordStorageFailure(services);
+    return STORAGE_FAILURE_TIMELINE;
+  }
 }
 
 /** Rounds `checkedAt`, so that checks with unchanged results reload the widgets once a minute. */

@@ -17,6 +17,19 @@ const APP_URL = 'uptimeconsole://';
 const ENTRY_SPACING_MS = 5 * MINUTE_MS;
 const MAX_FUTURE_ENTRY_COUNT = 4;
 
+export const STORAGE_FAILURE_TIMELINE: WidgetTimeline = {
+  current: {
+    status: 'stale',
+    title: 'Stopped',
+    subtitle: 'Storage problem',
+    detail: 'Free up space',
+    upRatio: '',
+    rows: [],
+    url: APP_URL,
+  },
+  futureEntries: [],
+};
+
 export interface WidgetSource {
   items: readonly WidgetItem[];
   /** True when the app has a monitor, selected or not. */
