@@ -98,7 +98,24 @@ captureScreenState('monitor-form-certificate-changed', {
 });
 
 captureScreenState('monitor-form-unreadable', {
-  scenario: 'monitoring-keychain-error',
+  scenario: 'monitor-form-unreadable',
   path: '/monitor-form?id=storefront',
   expectedText: 'Couldn’t open this monitor',
+});
+
+captureScreenState('monitor-form-url-missing', {
+  scenario: 'monitor-form-missing-url',
+  path: '/monitor/bot',
+  expectedText: 'Replace each “…” with the text that it hides.',
+  async prepare(app) {
+    await app.getByRole('button', { name: 'Enter URL' }).click();
+    await app.getByRole('button', { name: 'Save' }).click();
+  },
+});
+
+captureScreenState('monitor-form-url-token-new-host', {
+  scenario: 'monitor-form-url-token',
+  path: '/monitor-form?id=bot',
+  expectedText: 'Send secrets to the new address?',
+  prepare: (app) => testUrl(app, 'https://api.example.org/bot123456:ABC-DEF/getMe'),
 });

@@ -8,6 +8,8 @@ const TOKEN_PATTERNS = [
   // The Telegram Bot API joins its token to this prefix.
   /^bot[A-Z\d]{3}.{3}/,
 ];
+/** The segment after one of these is a secret even when it reads like a word. */
+const LABELLED_SEGMENT_PATTERN = /(\/(?:push|webhook|token|secret|(?:api[_-]?)?key)\/)[^/]{8,}/gi;
 /** A name such as `default/web-7d9f8c6b5`, whose random suffix is not a secret. */
 const WORKLOAD_NAME_PATTERN = /^[\w-]+\/[a-z]+-[a-z\d-]+$/;
 const MIN_RANDOM_TOKEN_LENGTH = 10;
@@ -15,6 +17,7 @@ const MIN_ALPHANUMERIC_TOKEN_LENGTH = 16;
 const MAX_WORD_LENGTH = 23;
 /** Random base62 text has a word boundary at about every second character. */
 const MIN_BOUNDARIES_PER_CHARACTER = 0.25;
+const MAX_READABLE_BOUNDARY_COUNT = 3;
 
 function isReadableWord(word: string): boolean {
   return word.length > 1 && word.length <= MAX_WORD_LENGTH && /[aeiouy]/i.test(word);
@@ -29,6 +32,7 @@ function isTokenLike(segment: string): boolean {
   const alphanumericRuns = text.match(/[a-z\d]+/gi) ?? [];
   const boundaryCount = words.length - alphanumericRuns.length;
   return (
+    boundaryCount > MAX_READABLE_BOUNDARY_COUNT ||
     boundaryCount >= text.length * MIN_BOUNDARIES_PER_CHARACTER ||
     words.some(({ length }) => length > MAX_WORD_LENGTH) ||
     alphanumericRuns.some((run) => run.length >= MIN_ALPHANUMERIC_TOKEN_LENGTH && /\d|[A-Z]{2}/.test(run))
@@ -77,7 +81,7 @@ function maskUrl(url: string): string {
   if (!isUrl || WORKLOAD_NAME_PATTERN.test(url)) return `${origin}${path}${query}${fragment}`;
   return [
     origin,
-    path.replace(/[^/]+/g, maskSegment),
+    path.replace(LABELLED_SEGMENT_PATTERN, `$1${SECRET_MASK}`).replace(/[^/]+/g, maskSegment),
     query.slice(0, 1),
     query.slice(1).replace(/[^&]+/g, maskParameter),
     fragment.replace(/[^#/]+/g, maskSegment),

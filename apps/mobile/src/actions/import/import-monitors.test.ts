@@ -97,3 +97,29 @@ it('rejects a heartbeat in a build without a relay', async () => {
 
   expect(rejectedItems[0]?.reason).toContain('relay');
 });
+
+describe('a URL with a token', () => {
+  const url = 'https://example.com/botSECRET/getMe?apikey=SECRET';
+
+  it('reaches no row', async () => {
+    expect(JSON.stringify(await importText(`name,url\n${url},${url}`))).not.toContain('SECRET');
+  });
+
+  it('is not shown with the reason for its rejection', async () => {
+    const { rejectedItems } = await previewImport(url.replace('.com', '..com'), services);
+
+    expect(rejectedItems).toMatchObject([{ label: 'Line 1: “https://example..com/…/getMe”' }]);
+  });
+
+  it('is recognized in a second import', async () => {
+    await importText(url);
+
+    expect((await previewImport(url, services)).existingItems).toHaveLength(1);
+  });
+
+  it('is not a duplicate of a URL with another token', async () => {
+    await importText(url);
+
+    expect((await previewImport(`${url}2`, services)).newItems).toMatchObject([{ warnings: [] }]);
+  });
+});
