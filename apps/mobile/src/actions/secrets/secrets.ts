@@ -49,7 +49,7 @@ export async function readSecret(
 ): Promise<string | null> {
   const referenceId = formatReferenceId(kind, ownerId);
   const [reference] = await queryRowsById(database, secretReferencesTable, [referenceId]).fetch();
-  return secretStore.getSecret(reference?.keychainKey ?? referenceId);
+  return reference === undefined ? null : secretStore.getSecret(reference.keychainKey);
 }
 
 /** Returns the entries with which `commitWithSecrets` deletes every secret of an item. */
@@ -119,28 +119,4 @@ export async function commitWithSecrets<T>(
     for (const key of newKeys) stagedKeys.delete(key);
     await awaitIndependently(services, [deleteUnreferencedSecrets(services)]);
   }
-}
-
-/** @deprecated Not atomic with the row. Use `commitWithSecrets`. */
-export async function writeSecret(
-  { database, secretStore }: Services,
-  kind: SecretKind,
-  ownerId: string,
-  value: string | null,
-): Promise<void> {
-  const referenceId = formatReferenceId(kind, ownerId);
-  const [reference] = await queryRowsById(database, secretReferencesTable, [referenceId]).fetch();
-  const key = reference?.keychainKey ?? referenceId;
-  return value === null
-    ? secretStore.deleteSecret(key)
-    : secretStore.setSecret(key, value, ACCESSIBILITY_BY_KIND[kind]);
-}
-
-/** @deprecated Not atomic with the row. Use `commitWithSecrets` and `listSecretDeletions`. */
-export async function deleteSecrets(
-  services: Services,
-  ownerType: SecretOwnerType,
-  ownerId: string,
-): Promise<void> {
-  for (const kind of SECRET_KINDS_BY_OWNER[ownerType]) await writeSecret(services, kind, ownerId, null);
 }
