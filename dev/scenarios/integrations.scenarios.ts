@@ -2,19 +2,25 @@ import type { Integration } from '@uptime/core/integration';
 import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 import { buildCredentialsEntry } from '@uptime/mobile/src/actions/integrations/credentials';
 import { createExternalMonitor } from '@uptime/mobile/src/actions/integrations/external-monitors';
+import { fetchIntegration } from '@uptime/mobile/src/actions/integrations/integration-snapshot';
+import { storePollResult } from '@uptime/mobile/src/actions/integrations/store-sync';
 import {
   getSyncStateSetting,
   INITIAL_SYNC_STATE,
   type SyncState,
 } from '@uptime/mobile/src/actions/integrations/sync-state';
 import { PLAN_SETTING } from '@uptime/mobile/src/actions/plan/plan';
-import { RELAY_STATUS_SETTING } from '@uptime/mobile/src/actions/relay/relay-settings';
+import {
+  RELAY_STATUS_SETTING,
+  UNSENT_CHANGES_SETTING,
+} from '@uptime/mobile/src/actions/relay/relay-settings';
 import { groupsTable } from '@uptime/mobile/src/database/tables/groups';
 import { integrationsTable } from '@uptime/mobile/src/database/tables/integrations';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, type Change, putRow } from '@uptime/mobile/src/database/transaction';
 import { INITIAL_CONNECTION_STATE } from '@uptime/providers/connection-state';
+import { buildRemoteMonitor, STATUS_REPORTS } from '@uptime/providers/remote-monitor';
 
 import { buildGroup, buildMonitorState, START_AT } from '../builders';
 import { HOME_WIFI, NO_NETWORK } from '../fakes/network-info';
@@ -124,7 +130,43 @@ function seedStaleIntegration(services: FakeServices, cause: SyncState['cause'])
   ]);
 }
 
+/** Immich is down in one listing, and missing from the next. */
+async function seedUnlistedMonitor(services: FakeServices): Promise<void> {
+  await seedIntegrations(services, [{ fields: { baseUrl: 'http://nas.lan:3001' } }]);
+  const allMonitors = buildSampleMonitors('uptime_kuma').map(({ id, name, url, latencyMs }) =>
+    buildRemoteMonitor({
+      remoteId: String(id),
+      name,
+      target: url,
+      latencyMs,
+      ...STATUS_REPORTS[name === 'Immich' ? 'down' : 'up'],
+    }),
+  );
+  for (const monitors of [allMonitors, allMonitors.filter(({ status }) => status === 'up')]) {
+    const result = {
+      isSuccess: true,
+      listing: { observedAt: START_AT, monitors },
+      nextRequestAt: 0,
+    } as const;
+    await storePollResult(services, await fetchIntegration(services, 'kuma'), result);
+  }
+}
+
+async function seedUnsentChanges(services: FakeServices): Promise<void> {
+  await seedIntegrations(services, SAMPLES.slice(0, 2));
+  await applyChanges(services.database, [
+    putSetting(RELAY_STATUS_SETTING, 'unreachable'),
+    putSetting(UNSENT_CHANGES_SETTING, [
+      { subjectId: 'robot', name: 'UptimeRobot', kind: 'key_revocation' },
+      { subjectId: 'robot', name: 'UptimeRobot', kind: 'removal' },
+      { subjectId: 'kuma', name: 'Uptime Kuma', kind: 'url_revocation' },
+    ]),
+  ]);
+}
+
 export const scenarios: Record<string, Scenario> = {
+  'integrations-unlisted': seedUnlistedMonitor,
+  'integrations-unsent': seedUnsentChanges,
   integrations: seedIntegrations,
   'integrations-stale': (services) => seedStaleIntegration(services, null),
   'integrations-permission-denied': (services) => seedStaleIntegration(services, 'local_network_denied'),

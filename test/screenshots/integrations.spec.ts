@@ -104,3 +104,37 @@ captureScreenState('integrations-sheet-remove', {
   prepare: (app) => pressButton(app, 'Remove'),
   expectedText: 'Remove Uptime Kuma?',
 });
+captureScreenState('integrations-sheet-new-address', {
+  scenario,
+  path: '/integration-form?id=kuma',
+  async prepare(app) {
+    await app.getByLabel('Address').fill('kuma.example.com');
+    await pressButton(app, 'Save');
+  },
+  expectedText: 'Send the saved key to a new address?',
+});
+
+const UNLISTED = { scenario: 'integrations-unlisted', path: '/integration/kuma' };
+captureScreenState('integrations-unlisted-dashboard', {
+  ...UNLISTED,
+  path: '/',
+  expectedText: 'Immich was last reported down',
+});
+captureScreenState('integrations-unlisted-detail', { ...UNLISTED, expectedText: '1 monitor not listed' });
+captureScreenState('integrations-unlisted-monitor', {
+  ...UNLISTED,
+  prepare: (app) => pressButton(app, /^Immich/),
+  expectedText: 'Hiding it closes the incident.',
+});
+
+captureScreenState('integrations-unsent-key', {
+  scenario: 'integrations-unsent',
+  path: '/integration/robot',
+  expectedText: 'The relay still has the key',
+});
+captureScreenState('integrations-unsent-url', {
+  scenario: 'integrations-unsent',
+  path: '/integration/kuma',
+  prepare: (app) => pressButton(app, 'Webhook URL and setup'),
+  expectedText: 'Replace URL',
+});

@@ -43,6 +43,31 @@ async function reportFailureByWebhook(): Promise<void> {
   await sendWebhook(relay, buildFakeMonitor('down'), 'hetrixtools');
 }
 
+it.each([
+  ['uptime_kuma', 'open'],
+  ['gatus', 'open'],
+  ['hetrixtools', 'resolved'],
+] as const)('leaves the incident of a monitor that %s omits %s', async (provider, expectedState) => {
+  await putIntegration(device, buildSharedKey(providers, provider));
+  providers.accounts[provider].monitors = [buildFakeMonitor('down')];
+  await relay.advanceTime(30_000);
+  providers.accounts[provider].monitors = [];
+
+  await relay.advanceTime(30_000);
+
+  expect(await device.getAlerts()).toMatchObject([{ state: expectedState }]);
+});
+
+it('sends the unsent alert of a webhook whose monitor the next poll omits', async () => {
+  await putIntegration(device, buildSharedKey(providers, 'healthchecks'));
+  await sendWebhook(relay, buildFakeMonitor('down', 2, 'Backup'), 'healthchecks');
+  await pollIntegrations(relay.jobContext);
+
+  await relay.runJobs();
+
+  expect(listPushTitles(relay)).toEqual(['Backup is down']);
+});
+
 it.each(providerIdSchema.options)('alerts for a failure and a recovery at %s', async (provider) => {
   await putIntegration(device, buildSharedKey(providers, provider));
 

@@ -116,14 +116,12 @@ describe('editIntegration', () => {
   it("keeps the old host's key when the edit cannot be committed", async () => {
     const { services, integrationId } = await connectTestProvider(createTestServices());
     const changes = { baseUrl: await startOtherKumaServer('new-key'), apiKey: 'new-key' };
-    const writeBatch = services.database.batch.bind(services.database);
-    jest
-      .spyOn(services.database, 'batch')
-      .mockImplementation((...records) =>
-        records.flat().some((record) => record && record.table === 'integrations')
-          ? Promise.reject(new Error('disk full'))
-          : writeBatch(...records),
-      );
+    const { adapter } = services.database;
+    const writeBatch = adapter.batch.bind(adapter);
+    jest.spyOn(adapter, 'batch').mockImplementation((operations) => {
+      const writesIntegration = operations.some(([, tableName]) => tableName === 'integrations');
+      return writesIntegration ? Promise.reject(new Error('disk is full')) : writeBatch(operations);
+    });
 
     await editIntegration(services, integrationId, changes).catch(() => undefined);
 

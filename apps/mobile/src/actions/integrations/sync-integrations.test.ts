@@ -83,7 +83,9 @@ describe('alerts', () => {
   it('has an incident exactly while the last confirmed status is down', async () => {
     const stepArbitrary = fc.constantFrom('up', 'down', 'degraded', 'paused', 'failed_sync');
     const property = fc.asyncProperty(fc.array(stepArbitrary, { maxLength: 8 }), async (steps) => {
-      const { services, account, setStatuses, syncAfter } = await connectTestProvider(createTestServices());
+      const { services, account, setStatuses, syncAfter } = await connectTestProvider(createTestServices(), {
+        provider: 'healthchecks',
+      });
 
       for (const step of steps) {
         account.fault = step === 'failed_sync' ? 'html' : null;
@@ -129,7 +131,7 @@ describe('monitor rows', () => {
 
   it.each([
     ['uptimerobot', []],
-    ['uptime_kuma', ['paused']],
+    ['uptime_kuma', ['unlisted']],
   ] as const)('shows a monitor that %s no longer lists as %j', async (provider, expected) => {
     const { services, setStatuses, syncAfter } = await connectTestProvider(createTestServices(), {
       provider,

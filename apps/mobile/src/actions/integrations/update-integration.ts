@@ -6,6 +6,7 @@ import { integrationsTable } from '../../database/tables/integrations';
 import { type Change, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { publishChanges } from '../cycle/publish-changes';
+import { syncAlerts } from '../relay/sync-alerts';
 import { commitWithSecrets, type SecretEntry } from '../secrets/secrets';
 import { getInheritedFields } from './external-monitors';
 import { buildTakeoverChanges } from './incident-takeover';
@@ -61,9 +62,15 @@ export async function hideAbsentMonitors(
   await commitIntegrationUpdates(services, integrationId, async (snapshot) => {
     const requests = snapshot.monitors
       .filter(({ id, config }) => selectedIds.has(id) && config.absence !== undefined)
-      .map(({ config }) => ({ remoteId: config.remoteId, hideRequestedAt: services.clock.now() }));
+      .map(({ config, state }) => ({
+        remoteId: config.remoteId,
+        // The relay's clock dates a webhook, and can be ahead of the phone's.
+        hideRequestedAt: Math.max(services.clock.now(), state.checkedAt ?? 0),
+      }));
     const diff = diffHideRequests(getStoredListing(snapshot), requests);
     return { updates: await buildDiffUpdates(services, snapshot, { ...diff, unchanged: [] }) };
   });
   await publishChanges(services);
+  // Fetches the closure of the incidents that the relay owns.
+  await syncAlerts(services);
 }

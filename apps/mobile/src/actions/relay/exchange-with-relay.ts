@@ -1,6 +1,8 @@
 import { putSetting, querySetting } from '../../database/tables/settings';
 import { applyChanges } from '../../database/transaction';
+import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
+import { recordKeychainFailure } from '../app-failures';
 import { sendPendingTransfer } from '../backup/pending-transfer';
 import { awaitIndependently, runExclusive } from '../concurrency';
 import { uploadIntegrations } from '../integrations/upload-integrations';
@@ -8,7 +10,7 @@ import { applyPendingMutes } from '../mute/pending-mutes';
 import { downloadRelayState } from './download-relay-state';
 import { RelayError } from './relay-client';
 import { runRelaySession } from './relay-session';
-import { RELAY_STATUS_SETTING, type RelayStatus, UNSENT_CHANGES_SETTING } from './relay-settings';
+import { RELAY_STATUS_SETTING, type RelayStatus } from './relay-settings';
 import { getRetryBackoff } from './retry-backoff';
 import { hasRejectedUpload } from './send-if-changed';
 import { storeUnsentChanges } from './unsent-changes';
@@ -38,16 +40,15 @@ async function sendRequests(services: Services, isDownloadRequired: boolean): Pr
     });
     return hasRejectedUpload(services) ? 'rejected' : 'connected';
   } catch (error) {
+    if (error instanceof KeychainError) await recordKeychainFailure(services, 'relay_keychain', error.key);
     if (!(error instanceof RelayError)) throw error;
     return error.failure === 'transferred' ? 'transferred' : 'unreachable';
   }
 }
 
 async function storeRelayStatus(services: Services, status: RelayStatus): Promise<void> {
-  const { database } = services;
-  await applyChanges(database, [putSetting(RELAY_STATUS_SETTING, status)]);
-  const hadUnsentChanges = (await querySetting(database, UNSENT_CHANGES_SETTING).fetch()).length > 0;
-  if (status !== 'connected' || hadUnsentChanges) await storeUnsentChanges(services);
+  await applyChanges(services.database, [putSetting(RELAY_STATUS_SETTING, status)]);
+  await storeUnsentChanges(services);
 }
 
 /** Records the outcome in `RELAY_STATUS_SETTING` instead of rejecting with a `RelayError`. */

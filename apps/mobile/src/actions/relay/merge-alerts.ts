@@ -112,7 +112,7 @@ export function mergeAlerts(input: MergeInput): MergeOutput {
   );
   const closedIncidents = storedIncidents
     .filter(({ id, owner, resolvedAt }) => owner === 'relay' && resolvedAt === null && !mergedById.has(id))
-    .map((incident) => ({ ...incident, resolvedAt: now }));
+    .map((incident) => ({ ...incident, resolvedAt: Math.max(now, incident.startedAt) }));
   for (const incident of [...acknowledgedIncidents, ...closedIncidents])
     mergedById.set(incident.id, incident);
 

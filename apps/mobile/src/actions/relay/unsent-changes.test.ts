@@ -131,6 +131,7 @@ describe('offline with a shared key and a webhook', () => {
 
 it('lists a change whose upload has taken two seconds', async () => {
   ({ services } = await startHeartbeatFixture());
+  services.appLifecycle.setInForeground(true);
 
   const kinds = await runWithRelayLock(services, async () => {
     await setMonitorsPaused(services, ['backup'], true);

@@ -219,8 +219,7 @@ describe('an unavailable relay', () => {
     const setTimer = jest.spyOn(services.clock, 'setTimer');
 
     for (let attempt = 0; attempt < 7; attempt += 1) {
-      services.clock.advanceTime(MINUTE_MS);
-      await uploadPendingChanges(services);
+      await syncAlerts(services);
     }
 
     expect(setTimer.mock.calls.map(([, delayMs]) => delayMs / SECOND_MS)).toEqual([2, 4, 8, 16, 32, 60, 60]);

@@ -5,18 +5,27 @@ import type { Services } from '../../services/services';
 import { awaitIndependently, runCoalesced } from '../concurrency';
 import { exchangeWithRelay } from './exchange-with-relay';
 import { RELAY_STATUS_SETTING } from './relay-settings';
+import { getRetryBackoff } from './retry-backoff';
 import { storeUnsentChanges } from './unsent-changes';
 
-/** A request can take many seconds to fail. A faster upload shows no notice, which would only flicker. */
 const UNSENT_NOTICE_DELAY_MS = 2 * SECOND_MS;
+
+/**
+ * Shows a change as unsent before its upload ends, which can take many seconds. While the relay works, a delay keeps
+ * the notice from flickering. Returns the function that cancels that delay.
+ */
+function scheduleUnsentNotice(services: Services): (() => void) | undefined {
+  const { config, appLifecycle, clock } = services;
+  if (config.relayUrl === null || !appLifecycle.isInForeground()) return undefined;
+  const showNotice = (): void => void awaitIndependently(services, [storeUnsentChanges(services)]);
+  if (!getRetryBackoff(services).hasFailed()) return clock.setTimer(showNotice, UNSENT_NOTICE_DELAY_MS);
+  showNotice();
+  return undefined;
+}
 
 /** Sends what differs between the database and what the relay last accepted. An unreachable relay is no error. */
 export function uploadPendingChanges(services: Services): Promise<void> {
-  if (services.config.relayUrl === null) return Promise.resolve();
-  const cancelNotice = services.clock.setTimer(
-    () => void awaitIndependently(services, [storeUnsentChanges(services)]),
-    UNSENT_NOTICE_DELAY_MS,
-  );
+  const cancelNotice = scheduleUnsentNotice(services);
   const upload = runCoalesced(services, 'uploadPendingChanges', () => exchangeWithRelay(services, 'upload'));
   return upload.finally(cancelNotice);
 }

@@ -86,7 +86,7 @@ function IntegrationContent({
         <Banner
           tone="neutral"
           icon={Inbox}
-          title="No monitors yet"
+          title="No monitors listed"
           message={`Add them in ${PROVIDERS[integration.provider].displayName}. They appear here after the next sync.`}
         />
       )}
