@@ -25,9 +25,9 @@ function describeTrust(target: SignInTarget): string {
     return `This is the first connection to ${host}. Your password or key is used only after you trust its fingerprint.`;
   }
   const credentialText = replacedServer.isPasswordReused
-    ? 'it receives the password that you saved for the old address'
+    ? 'the app signs in there with the old address’s password'
     : 'the app signs in there';
-  return `You changed ${replacedServer.address} to ${formatSshAddress(target)}. If you trust it, ${credentialText}. Its host key replaces the saved one once that has worked.`;
+  return `You changed ${replacedServer.address} to ${formatSshAddress(target)}. If you trust this fingerprint, ${credentialText}, and then replaces the saved host key.`;
 }
 
 function HostKeySheet({ prompt }: { prompt: HostKeyPrompt }): ReactNode {
