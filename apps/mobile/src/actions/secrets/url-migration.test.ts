@@ -5,7 +5,9 @@ import { openVersion1Database } from '@uptime/test/support/sqlite-services';
 import { buildTestServices, type TestServices } from '@uptime/test/support/test-services';
 
 import { queryRecentResults } from '../../database/tables/check-results';
+import { publishChanges } from '../cycle/publish-changes';
 import { runMonitoringCycle } from '../cycle/run-monitoring-cycle';
+import { deleteMonitors } from '../monitors/delete-monitors';
 import { deleteUnreferencedSecrets, readSecret, type SecretKind } from './secrets';
 import { convertVersion1Monitor, migrateUrlSecrets } from './url-migration';
 
@@ -23,6 +25,7 @@ function openServices(origin = 'https://example.com'): TestServices {
       where id = 'jellyfin';
     update incidents set name = 'example.com/botSECRET/getMe' where id = 'storefront-resolved';
     update incidents set name = 'nas/?token=SECRET', resolvedAt = null where id = 'nas-resolved';
+    update monitors set name = 'nas/?token=SECRET' where id = 'nas';
     update check_results set detail = 'Invalid URL https://example.com${PATH}';`);
   return buildTestServices(database, {});
 }
@@ -83,6 +86,21 @@ describe('the first cycle on a database of version 1', () => {
     expect(server.requests).toMatchObject([{ path: PATH }]);
   });
 
+  it('leaves no token in the record of a running Live Activity', async () => {
+    const services = openServices();
+    services.appLifecycle.setInForeground(true);
+    await publishChanges(services);
+    const readSettings = async () => JSON.stringify((await dumpTables(services, [])).settings);
+    const previousSettings = await readSettings();
+
+    await runDueCycle(services);
+
+    expect([previousSettings, await readSettings()].map((json) => json.includes('SECRET'))).toEqual([
+      true,
+      false,
+    ]);
+  });
+
   it('keeps the rest of a result', async () => {
     const services = openServices();
 
@@ -92,6 +110,19 @@ describe('the first cycle on a database of version 1', () => {
       { detail: 'Invalid URL https://example.com/…/getMe?apikey=…', latencyMs: 84, isStatusChange: true },
     ]);
   });
+});
+
+it('stores no URL for a monitor that is deleted during its keychain write', async () => {
+  const services = openServices();
+  const { setSecret } = services.secretStore;
+  jest.spyOn(services.secretStore, 'setSecret').mockImplementationOnce(async (...parameters) => {
+    await deleteMonitors(services, ['storefront']);
+    await setSecret(...parameters);
+  });
+
+  await migrateUrlSecrets(services);
+
+  expect([...services.secretStore.entries.values()]).toEqual([]);
 });
 
 describe('while the keychain is locked', () => {

@@ -20,6 +20,7 @@ import { commitWithSecrets, type SecretEntry } from './secrets';
 
 /** A plain export of version 1 holds this in place of each query value. */
 const REDACTED_QUERY_PATTERN = /[?&=]REDACTED$/;
+const BATCH_MONITOR_COUNT = 200;
 
 function maskExternalConfig(config: MonitorConfig): MonitorConfig {
   if (config.type !== 'external') return config;
@@ -53,14 +54,26 @@ function getUnmaskedUrl({ config }: Monitor): string | null {
   return extractUrlSecret(config).httpUrl;
 }
 
-function moveUrlToKeychain(services: Services, monitor: Monitor): Promise<void> {
+async function fetchUnmaskedMonitors({ database }: Services): Promise<Monitor[]> {
+  const monitors = await queryMonitors(database).fetch();
+  return monitors.filter((monitor) => getUnmaskedUrl(monitor) !== null).slice(0, BATCH_MONITOR_COUNT);
+}
+
+/** Commits nothing when one of `monitors` was deleted or got another URL during the keychain writes. */
+function moveUrlsToKeychain(services: Services, monitors: readonly Monitor[]): Promise<void> {
   const { database } = services;
-  return commitWithSecrets(services, convertVersion1Monitor(monitor).secretEntries, (secretChanges) =>
+  const urlsById = new Map(monitors.map((monitor) => [monitor.id, getUnmaskedUrl(monitor)]));
+  const entries = monitors.flatMap((monitor) => convertVersion1Monitor(monitor).secretEntries);
+  return commitWithSecrets(services, entries, (secretChanges) =>
     runTransaction(database, async () => {
-      const [stored] = await queryMonitorsById(database, [monitor.id]).fetch();
-      // The user may have deleted or edited the monitor during the keychain write.
-      if (stored === undefined || getUnmaskedUrl(stored) !== getUnmaskedUrl(monitor)) return [];
-      return [putRow(monitorsTable, convertVersion1Monitor(stored).monitor), ...secretChanges];
+      const rows = (await queryMonitorsById(database, [...urlsById.keys()]).fetch()).filter(
+        (row) => getUnmaskedUrl(row) === urlsById.get(row.id),
+      );
+      if (rows.length < monitors.length) return [];
+      return [
+        ...rows.map((row) => putRow(monitorsTable, convertVersion1Monitor(row).monitor)),
+        ...secretChanges,
+      ];
     }),
   );
 }
@@ -78,8 +91,10 @@ export function migrateMonitorUrls(services: Services): Promise<void> {
       (await queryMonitors(database).fetch()).map((row) => putRow(monitorsTable, maskMonitorTexts(row))),
     );
     await maskOpenIncidents(database);
-    for (const monitor of await queryMonitors(database).fetch()) {
-      if (getUnmaskedUrl(monitor) !== null) await moveUrlToKeychain(services, monitor);
+    let monitors = await fetchUnmaskedMonitors(services);
+    while (monitors.length > 0) {
+      await moveUrlsToKeychain(services, monitors);
+      monitors = await fetchUnmaskedMonitors(services);
     }
     await applyChanges(database, [putSetting(URL_MIGRATION_SETTING, 'history')]);
   });
