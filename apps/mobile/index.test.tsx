@@ -1,5 +1,8 @@
 // Jest runs this file twice: for iOS in the `screens` project, and for Android in the `android` project.
-import { MINUTE_MS } from '@uptime/core/time';
+import { once } from 'node:events';
+import { setImmediate } from 'node:timers/promises';
+
+import { MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 import {
   advanceSystemTime,
   getShownAlerts,
@@ -20,9 +23,11 @@ import {
   receiveRelayPush,
   timeOutNextHandling,
 } from '@uptime/test/support/native/notifications';
+import { nativeEvents } from '@uptime/test/support/native/runtime';
 import { waitUntil } from '@uptime/test/support/relay/wait-until';
 import { Platform } from 'react-native';
 
+import { PENDING_ACKNOWLEDGEMENTS_SETTING } from './src/actions/incidents/pending-acknowledgements';
 import { LAST_PUSH_RECEIVED_AT_SETTING } from './src/actions/relay/relay-settings';
 import { queryUnresolvedIncidents } from './src/database/tables/incidents';
 import { querySetting } from './src/database/tables/settings';
@@ -37,6 +42,10 @@ const CRITICAL_INCIDENT_FIELDS = {
 
 function waitForScheduledReminders(): Promise<void> {
   return waitUntil(() => notificationCenter.scheduledRequests.size === 4);
+}
+
+function fetchPendingAcknowledgements(): Promise<string[]> {
+  return querySetting(openAppDatabase(), PENDING_ACKNOWLEDGEMENTS_SETTING).fetch();
 }
 
 beforeEach(installApp);
@@ -132,5 +141,28 @@ describe('in the foreground', () => {
     expect(getShownAlerts()).toMatchObject([
       { title: 'Backup is down', body: 'Missed its ping', ...CRITICAL_INCIDENT_FIELDS },
     ]);
+  });
+
+  it("acknowledges an incident from its relay push's action", async () => {
+    await launchInForeground();
+    await receiveRelayPush(RELAY_ALERT);
+
+    await pressNotificationAction('Backup is down', 'acknowledge');
+    await waitUntil(async () => (await fetchPendingAcknowledgements()).length > 0);
+
+    expect(await fetchPendingAcknowledgements()).toEqual(['backup-incident']);
+  });
+
+  it('does not repeat a timed-out alert that a later one has replaced', async () => {
+    await launchInForeground();
+    const firstHandling = once(nativeEvents, 'onHandleNotification');
+    await receiveRelayPush(RELAY_ALERT);
+    advanceSystemTime(SECOND_MS);
+    await receiveRelayPush({ ...RELAY_ALERT, title: 'Backup is back up' });
+
+    nativeEvents.emit('onHandleNotificationTimeout', ...(await firstHandling));
+    await setImmediate();
+
+    expect(getShownTitles()).toEqual(['Backup is down', 'Backup is back up']);
   });
 });

@@ -85,6 +85,8 @@ export function terminateApp(): void {
 /** Returns the registered root component. */
 function launchApp(appState: 'active' | 'background'): React.ComponentType {
   terminateApp();
+  // The libraries take the paths of a release build.
+  Object.assign(globalThis, { __DEV__: false });
   nativeState.isInForeground = appState === 'active';
   const { AppRegistry, AppState } = jest.requireActual<typeof ReactNative>('react-native');
   jest.requireActual('@nozbe/watermelondb/utils/common/logger').default.silence();

@@ -39,7 +39,7 @@ async function presentAgain({
       title,
       body,
       data,
-      sound: sound !== null,
+      sound: Boolean(sound),
       ...(categoryIdentifier && { categoryIdentifier }),
       ...('interruptionLevel' in content && { interruptionLevel: content.interruptionLevel }),
     },
