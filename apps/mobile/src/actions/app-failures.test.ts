@@ -6,6 +6,7 @@ import { MINUTE_MS } from '@uptime/core/time';
 import { sumDurations } from '@uptime/core/uptime';
 import { buildGroup, buildHttpConfig, buildIncident, buildMonitor } from '@uptime/dev/builders';
 import { NO_NETWORK } from '@uptime/dev/fakes/network-info';
+import { seedSecrets } from '@uptime/dev/scenarios/sample-secrets';
 import type { HttpServer } from '@uptime/dev/servers/targets/http-server';
 import { connectTestProvider, fetchDisplayStatuses } from '@uptime/test/support/integration-fixture';
 import { startHeartbeatFixture } from '@uptime/test/support/relay-services';
@@ -268,7 +269,9 @@ describe('with an unreadable keychain and a monitor with credentials', () => {
       buildMonitor({ config: buildHttpConfig({ url: server.url, hasSecrets: true }) }),
     ]);
     await insertHttpMonitor(services, 200, { id: 'wiki', name: 'Wiki' });
-    services.secretStore.entries.set('httpSecrets.storefront', JSON.stringify(HTTP_SECRETS));
+    await seedSecrets(services, [
+      { kind: 'httpSecrets', ownerId: 'storefront', value: JSON.stringify(HTTP_SECRETS) },
+    ]);
     await runMonitoringCycle(services);
     services.secretStore.isUnreadable = true;
     await runCycles(1);
@@ -345,7 +348,7 @@ it('shows a monitor as unknown when its check throws', async () => {
   await insertRows(services, monitorsTable, [
     buildMonitor({ config: buildHttpConfig({ hasSecrets: true }) }),
   ]);
-  services.secretStore.entries.set('httpSecrets.storefront', '{');
+  await seedSecrets(services, [{ kind: 'httpSecrets', ownerId: 'storefront', value: '{' }]);
 
   await runDueChecks(services);
 
