@@ -209,7 +209,9 @@ export const scenarios: Record<string, Scenario> = {
     });
     await recordKeychainFailure(services, 'relay_keychain', 'deviceUuid');
   },
-  'monitoring-database-closed': async ({ database }) => {
+  'monitoring-database-closed': async ({ database, crashReporter }) => {
+    // The error is expected, and a report on the console would fail the screenshot.
+    crashReporter.reportError = () => {};
     database.adapter.underlyingAdapter.query = (_query, callback) =>
       callback({ error: new StorageError(new Error('The fake disk is full')) });
   },
