@@ -52,14 +52,18 @@ describe('maskUrlSecrets', () => {
 
   it('is idempotent', () => {
     fc.assert(
-      fc.property(urlTextArbitrary.map(maskUrlSecrets), (masked) => maskUrlSecrets(masked) === masked),
+      fc.property(urlTextArbitrary.map(maskUrlSecrets), (masked) => {
+        expect(maskUrlSecrets(masked)).toBe(masked);
+      }),
       { numRuns: 5000 },
     );
   });
 
   it('never lengthens the text', () => {
     fc.assert(
-      fc.property(urlTextArbitrary, (text) => maskUrlSecrets(text).length <= text.length),
+      fc.property(urlTextArbitrary, (text) => {
+        expect(maskUrlSecrets(text).length).toBeLessThanOrEqual(text.length);
+      }),
       { numRuns: 5000 },
     );
   });
