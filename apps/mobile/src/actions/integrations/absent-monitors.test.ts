@@ -11,6 +11,7 @@ import {
 import { type RealTimeFixture, startRealTimeFixture } from '@uptime/test/support/real-time-fixture';
 import { getDeliveredTitles } from '@uptime/test/support/seed';
 import { createTestServices } from '@uptime/test/support/sqlite-services';
+import fc from 'fast-check';
 
 import { queryHourlyAggregates } from '../../database/tables/hourly-aggregates';
 import { queryIncidents } from '../../database/tables/incidents';
@@ -233,4 +234,34 @@ it('hands the incident of an unlisted monitor over to the relay', async () => {
     phone: ['Monitor 1 is down'],
     relay: ['Monitor 1 was last reported down'],
   });
+});
+
+it('has an incident exactly while the last report is a failure that the user has not hidden', async () => {
+  let fixture: RealTimeFixture;
+
+  async function syncStatus(status: 'up' | 'down'): Promise<void> {
+    fixture.setStatuses(status);
+    await fixture.syncAfter();
+  }
+
+  const stepArbitrary = fc.constantFrom<{ run: () => Promise<unknown>; incidentCount?: number }>(
+    { run: () => syncStatus('up'), incidentCount: 0 },
+    { run: () => syncStatus('down'), incidentCount: 1 },
+    { run: () => fixture.sendWebhook('up'), incidentCount: 0 },
+    { run: () => fixture.sendWebhook('down'), incidentCount: 1 },
+    { run: () => syncEmptyListing(fixture).then(() => hideMonitors(fixture)), incidentCount: 0 },
+    { run: () => syncEmptyListing(fixture) },
+  );
+  const property = fc.asyncProperty(fc.array(stepArbitrary, { maxLength: 6 }), async (steps) => {
+    fixture = await startRealTimeFixture();
+    await fixture.switchWebhook(true);
+
+    for (const step of steps) await step.run();
+    await syncEmptyListing(fixture);
+
+    const expectedCount = steps.flatMap(({ incidentCount }) => incidentCount ?? []).at(-1) ?? 0;
+    expect(await fetchUnresolvedIncidents(fixture.services)).toHaveLength(expectedCount);
+  });
+
+  await fc.assert(property, { numRuns: 10 });
 });

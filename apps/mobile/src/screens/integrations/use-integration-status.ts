@@ -3,6 +3,7 @@ import type { Integration } from '@uptime/core/integration';
 import { querySyncState, type SyncState } from '../../actions/integrations/sync-state';
 import { RELAY_STATUS_SETTING } from '../../actions/relay/relay-settings';
 import { formatAge } from '../../components/time-text';
+import { useAppFailure } from '../../hooks/use-app-failure';
 import { useClockValue } from '../../hooks/use-clock-value';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { useSetting } from '../../hooks/use-setting';
@@ -16,7 +17,10 @@ export interface IntegrationStatus {
 }
 
 /** Returns undefined while loading. */
-export function useIntegrationStatus(integration: Integration): IntegrationStatus | undefined {
+export function useIntegrationStatus(stored: Integration): IntegrationStatus | undefined {
+  // While nothing can be written, the row cannot record that its syncs fail.
+  const hasStorageFailure = useAppFailure() === 'storage';
+  const integration = { ...stored, isStale: stored.isStale || hasStorageFailure };
   const { id, syncedAt } = integration;
   const syncState = useLiveQuery((database) => querySyncState(database, id), [id]);
   const relayStatus = useSetting(RELAY_STATUS_SETTING);
