@@ -48,6 +48,10 @@ export function AppFailureRow({ kind }: { kind: AppFailureKind }): ReactNode {
   return <HealthRow report={{ status: 'down', title, detail: message }} />;
 }
 
+function listBlockedChannels({ notifications }: Services): Promise<string[]> {
+  return notifications.listBlockedChannels();
+}
+
 export function PermissionRow({
   permission,
   onChange,
@@ -56,10 +60,20 @@ export function PermissionRow({
   onChange: () => void;
 }): ReactNode {
   const { notifications, systemLinks } = useServices();
+  const { value: blockedChannels = [] } = useSystemValue(listBlockedChannels);
   const fixAction = useAction(async () => {
-    await (permission === 'denied' ? systemLinks.openAppSettings() : notifications.requestPermission());
+    await (permission === 'undetermined' ? notifications.requestPermission() : systemLinks.openAppSettings());
     onChange();
   });
+  if (permission === 'granted' && blockedChannels.length > 0) {
+    const detail = blockedChannels.join(', ');
+    return (
+      <HealthRow
+        report={{ status: 'down', title: 'Some notifications are off', detail }}
+        onPress={fixAction.run}
+      />
+    );
+  }
   return (
     <HealthRow
       report={PERMISSION_REPORTS[permission]}

@@ -33,6 +33,15 @@ it('opens the phone’s settings to fix a denied notification permission', async
   expect(services.systemLinks.openedUrls).toEqual([APP_SETTINGS_URL]);
 });
 
+it('opens the phone’s settings to fix a blocked notification channel', async () => {
+  services.notifications.blockedChannels = ['Critical incidents'];
+  await renderApp(services, '/settings');
+
+  await userEvent.press(await screen.findByText('Some notifications are off'));
+
+  expect(services.systemLinks.openedUrls).toEqual([APP_SETTINGS_URL]);
+});
+
 it.each([
   [[], 'No background check yet'],
   [[1, 0.5], 'Background checks running'],
