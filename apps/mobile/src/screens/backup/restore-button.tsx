@@ -40,7 +40,7 @@ export function RestoreButton({ source, isDisabled, onRunningChange }: RestoreBu
     await services.notifications.requestPermission();
     showToast(OUTCOME_MESSAGES[outcome]);
     // Restored history notifies no live query, so the tabs have to mount again.
-    navigation.dispatch(CommonActions.reset({ routes: [{ name: '(tabs)' }] }));
+    navigation.dispatch((state) => CommonActions.reset({ ...state, index: 0, routes: [{ name: '(tabs)' }] }));
   });
   usePreventRemove(restoreAction.isRunning, ({ data }) => {
     if (isRestoredRef.current) navigation.dispatch(data.action);
