@@ -1,0 +1,42 @@
+import { readFileSync } from 'node:fs';
+import path from 'node:path';
+
+import { fireEventAsync, screen } from '@testing-library/react-native';
+import { pressButton } from '@uptime/test/support/press-button';
+import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
+
+async function renderWithFixture(name: string, location: string): Promise<void> {
+  const services = await createScreenServices();
+  const content = new Uint8Array(readFileSync(path.join(__dirname, '../../actions/backup/fixtures', name)));
+  services.files.fileToPick = { name, content };
+  await renderApp(services, location);
+}
+
+it('says that a version 1 file has no status changes', async () => {
+  await renderWithFixture('format-1.json', '/restore');
+
+  await pressButton('Choose a file');
+
+  expect(await screen.findByText(/^Status changes and other check results/)).toBeOnTheScreen();
+});
+
+it('says that the host keys of an export are ignored', async () => {
+  await renderWithFixture('format-2.json', '/restore');
+
+  await pressButton('Choose a file');
+
+  expect(await screen.findByText('No host keys or trusted certificates')).toBeOnTheScreen();
+});
+
+it('shows the restored incidents on a tab that was open before the restore', async () => {
+  await renderWithFixture('format-2.json', '/incidents');
+  await fireEventAsync.press(await screen.findByText('Settings'));
+  await pressButton(/^Restore/);
+  await pressButton('Choose a file');
+
+  await pressButton('Restore this file');
+  await screen.findByText('Your data is restored');
+
+  await fireEventAsync.press(await screen.findByText('Incidents'));
+  expect(await screen.findByText(/Nightly backup/)).toBeOnTheScreen();
+});
