@@ -54,10 +54,10 @@ test('names the dropped conditions of a picked file', async ({ page, app }) => {
   await expect(app.getByText('“[BODY].status == UP” is not checked.')).toBeVisible();
 });
 
-test('hides the query of a URL in the preview', async ({ page, app }) => {
+test('hides the query values of a URL in the preview', async ({ page, app }) => {
   await page.goto('/import?scenario=empty');
 
   await previewText(app, 'https://example.com/health?token=secret');
 
-  await expect(app.getByRole('checkbox')).toContainText('example.com/health?…');
+  await expect(app.getByRole('checkbox')).toContainText('example.com/health?token=…');
 });
