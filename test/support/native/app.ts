@@ -53,7 +53,11 @@ export function installApp(): void {
   keychainItems.clear();
   registerBackgroundTask.mockClear();
   resetNotificationCenter();
+  // Sentry starts an interval as it loads, which would keep Jest's worker alive.
+  const setIntervalSpy = jest.spyOn(globalThis, 'setInterval');
   addCleanup(() => {
+    setIntervalSpy.mock.results.forEach(({ value }) => clearInterval(value));
+    setIntervalSpy.mockRestore();
     rmSync(databaseDirectory, { recursive: true });
     if (mockReportedErrors.length > 0) throw mockReportedErrors.splice(0)[0];
   });
