@@ -110,6 +110,8 @@ interface RemoteMonitorRow extends Omit<ObservedMonitor, 'target' | 'hideAfterDa
   integrationId: string;
   hideAfterDays: number | null;
   absence: Absence | null;
+  /** The unmasked `remoteId`, while the phone's uploads use it. */
+  legacyRemoteId: string | null;
 }
 
 interface LiveActivityTable {

@@ -6,6 +6,7 @@ import type { RelayContext } from '../context';
 import { listIncidents } from '../database/incidents';
 import type { IncidentTable } from '../database/schema';
 import { getPublicIds } from '../integrations/internal-ids';
+import { loadRemoteIdConverter } from '../integrations/legacy-remote-ids';
 
 function buildRelayAlert(row: IncidentTable): RelayAlert {
   const { undeliveredAlert, undeliveredAt } = row;
@@ -39,5 +40,11 @@ export async function listAlerts(
   const resolvedRows = rows.filter(({ resolvedAt }) => resolvedAt !== null);
   const isTruncated = resolvedRows.length === MAX_RESOLVED_ALERT_COUNT;
   const listedUntil = isTruncated ? Math.max(...resolvedRows.map(({ updatedAt }) => updatedAt)) : Infinity;
-  return { alerts: rows.map(buildRelayAlert), nextCursor: Math.min(laggedCursor, listedUntil) };
+  const convertRemoteId = await loadRemoteIdConverter(database, deviceId);
+  const alerts = rows.map(buildRelayAlert).map((alert) => {
+    const { integrationId, remoteId } = alert;
+    if (integrationId === undefined || remoteId === undefined) return alert;
+    return { ...alert, remoteId: convertRemoteId(integrationId, remoteId) };
+  });
+  return { alerts, nextCursor: Math.min(laggedCursor, listedUntil) };
 }

@@ -6,6 +6,8 @@ import type { RelayContext } from '../context';
 import { findWebhookOwner, lockIntegration, updateIntegration } from '../database/integrations';
 import type { Database, IntegrationKey, IntegrationRow } from '../database/schema';
 import { hashToken } from '../hash';
+import { saveLegacyRemoteIds } from './legacy-remote-ids';
+import { normalizeStatusUpload } from './normalize-uploads';
 import { diffStatusUpload, loadStoredListing, storeMonitorDiff } from './store-monitors';
 
 export type WebhookOutcome = 'stored' | 'unknown_token' | 'invalid_body';
@@ -20,8 +22,9 @@ export function storeUploadedListing(
     const integration = await lockIntegration(transaction, key);
     if (integration === undefined) return false;
     const now = clock.now();
-    const diff = await diffStatusUpload(transaction, integration, upload, now);
+    const diff = await diffStatusUpload(transaction, integration, normalizeStatusUpload(upload), now);
     await storeMonitorDiff(transaction, integration, diff, now);
+    await saveLegacyRemoteIds(transaction, key, upload.monitors);
     return true;
   });
 }

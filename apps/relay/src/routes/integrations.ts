@@ -15,7 +15,8 @@ import { listIntegrations } from '../database/integrations';
 import { listRemoteMonitors } from '../database/remote-monitors';
 import type { IntegrationRow } from '../database/schema';
 import { configureIntegration, removeIntegration } from '../integrations/configure-integration';
-import { normalizeConfig, normalizeStatusUpload } from '../integrations/normalize-uploads';
+import { loadRemoteIdConverter } from '../integrations/legacy-remote-ids';
+import { normalizeConfig } from '../integrations/normalize-uploads';
 import { storeUploadedListing } from '../integrations/store-reports';
 import { authenticateDevice, DEVICE_SECURITY } from './authentication';
 import { HttpError } from './http-error';
@@ -71,9 +72,14 @@ function buildRelayIntegration(row: IntegrationRow, monitors: ObservedMonitor[])
 export function registerIntegrationRoutes(server: Server, context: RelayContext): void {
   server.get('/integrations', { schema: listSchema }, async (request) => {
     const device = await authenticateDevice(context, request);
+    const convertRemoteId = await loadRemoteIdConverter(context.database, device.id);
     const integrations: RelayIntegration[] = [];
     for (const row of await listIntegrations(context.database, device.id)) {
-      integrations.push(buildRelayIntegration(row, await listRemoteMonitors(context.database, row)));
+      const monitors = (await listRemoteMonitors(context.database, row)).map((monitor) => ({
+        ...monitor,
+        remoteId: convertRemoteId(row.id, monitor.remoteId),
+      }));
+      integrations.push(buildRelayIntegration(row, monitors));
     }
     return { integrations };
   });
@@ -97,7 +103,7 @@ export function registerIntegrationRoutes(server: Server, context: RelayContext)
       const isStored = await storeUploadedListing(
         context,
         { deviceId: device.id, id: request.params.id },
-        normalizeStatusUpload(request.body),
+        request.body,
       );
       if (!isStored) throw new HttpError(404, 'unknown_integration', 'id: matches no integration');
       return reply.code(204).send();

@@ -1,6 +1,7 @@
 import { isActiveOnRelay } from '@uptime/core/integration';
-import type { RelayIntegration } from '@uptime/core/relay/integration-protocol';
+import type { ObservedMonitor, RelayIntegration } from '@uptime/core/relay/integration-protocol';
 import { diffRelayMonitors } from '@uptime/providers/monitor-diff';
+import { maskRemoteId } from '@uptime/providers/remote-monitor';
 
 import { queryIntegrations } from '../../database/tables/integrations';
 import { putSetting } from '../../database/tables/settings';
@@ -11,12 +12,22 @@ import { buildDiffUpdates, commitIntegrationUpdates, getStoredListing } from './
 import { fetchRelayIntegrations } from './relay-requests';
 import { getSyncStateSetting } from './sync-state';
 
+/** The relay repeats the unmasked ids that version 1.0 uploaded, until the first upload after the update. */
+function maskRemoteIds(monitors: readonly ObservedMonitor[] = []): ObservedMonitor[] {
+  return monitors.map((monitor) => ({ ...monitor, remoteId: maskRemoteId(monitor.remoteId) }));
+}
+
 function storeRelayReport(services: Services, report: RelayIntegration): Promise<void> {
   const { id, state, detail, lastWebhookAt, undeliveredAlert, undeliveredAt } = report;
+  const relayListing = {
+    listedAt: report.listedAt,
+    monitors: maskRemoteIds(report.monitors),
+    absentMonitors: maskRemoteIds(report.absentMonitors),
+  };
   return commitIntegrationUpdates(services, id, async (snapshot) => {
     const { integration, syncState } = snapshot;
     if (!isActiveOnRelay(integration)) return { updates: [] };
-    const diff = diffRelayMonitors(getStoredListing(snapshot), report, services.clock.now());
+    const diff = diffRelayMonitors(getStoredListing(snapshot), relayListing, services.clock.now());
     const relay = { state, detail, lastWebhookAt, undeliveredAt };
     if (undeliveredAlert !== undefined && undeliveredAt !== syncState.relay?.undeliveredAt) {
       await awaitIndependently(services, [services.notifications.presentAlert(undeliveredAlert)]);

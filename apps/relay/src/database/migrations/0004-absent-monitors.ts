@@ -66,7 +66,10 @@ async function maskTable(database: Kysely<unknown>, tableName: string, columnNam
 
 /** Also removes the URL secrets that were stored with a provider's monitor. */
 export async function addMonitorAbsence(database: Kysely<unknown>): Promise<void> {
-  await sql`ALTER TABLE remote_monitors ADD hide_after_days integer, ADD absence jsonb`.execute(database);
+  await sql`
+    ALTER TABLE remote_monitors ADD hide_after_days integer, ADD absence jsonb, ADD legacy_remote_id text;
+    CREATE INDEX ON remote_monitors (device_id) WHERE legacy_remote_id IS NOT NULL;
+  `.execute(database);
   for (const [tableName, columnNames] of Object.entries(MASKED_COLUMNS)) {
     await maskTable(database, tableName, columnNames);
   }
