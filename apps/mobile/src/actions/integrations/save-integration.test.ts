@@ -1,6 +1,7 @@
 import { PlanLimitError } from '@uptime/core/entitlements';
 import { CAFE_NETWORK, HOME_WIFI, NO_NETWORK } from '@uptime/dev/fakes/network-info';
 import { startFakeProviders } from '@uptime/dev/servers/providers/fake-providers';
+import { buildFakeMonitor } from '@uptime/dev/servers/providers/sample-monitors';
 import { stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
 import { connectTestProvider, fetchDisplayStatuses } from '@uptime/test/support/integration-fixture';
 import { setPlan } from '@uptime/test/support/seed';
@@ -127,6 +128,29 @@ describe('editIntegration', () => {
 
     expect(await readCredentials(services, integrationId)).toEqual({ apiKey: 'uk1_sample', username: null });
   });
+
+  it("refuses a server whose monitors have the stored ones' ids", async () => {
+    const { services, integrationId, account } = await connectTestProvider(createTestServices());
+    account.apiKey = 'uk1_other';
+    account.monitors = [buildFakeMonitor({ name: 'Printer', url: 'https://printer.example.org' })];
+
+    const edit = editIntegration(services, integrationId, { apiKey: 'uk1_other' });
+
+    await expect(edit).rejects.toThrow('This is another server');
+  });
+
+  it.each([{ name: 'Renamed' }, { url: 'https://moved.example.org' }])(
+    'accepts a server whose monitor differs only by %j',
+    async (fields) => {
+      const { services, integrationId, account } = await connectTestProvider(createTestServices());
+      account.apiKey = 'uk1_other';
+      account.monitors = [buildFakeMonitor(fields)];
+
+      await editIntegration(services, integrationId, { apiKey: 'uk1_other' });
+
+      expect(await readCredentials(services, integrationId)).toMatchObject({ apiKey: 'uk1_other' });
+    },
+  );
 
   it('syncs with a new key after the old one was revoked', async () => {
     const fixture = await connectTestProvider(createTestServices(), { provider: 'hetrixtools' });

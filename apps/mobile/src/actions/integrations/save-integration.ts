@@ -1,6 +1,7 @@
 import { isNetworkAllowed } from '@uptime/core/allowed-networks';
 import { assertWithinLimit } from '@uptime/core/entitlements';
 import { type Integration, integrationSchema } from '@uptime/core/integration';
+import type { RemoteMonitor } from '@uptime/core/relay/integration-protocol';
 import { UserFacingError } from '@uptime/core/user-error';
 import type { PollResult } from '@uptime/providers/poll';
 import type { z } from 'zod';
@@ -15,6 +16,7 @@ import { getPlan } from '../plan/plan';
 import { createId } from '../random-ids';
 import { commitWithSecrets } from '../secrets/secrets';
 import { buildCredentialsEntry, type ProviderCredentials, readConnection } from './credentials';
+import { fetchExternalMonitors } from './external-monitors';
 import { fetchIntegration } from './integration-snapshot';
 import { pollIntegration } from './poll-integration';
 import { canRelayReach, getProviderOrigin } from './provider-address';
@@ -48,8 +50,11 @@ export class UnconfirmedOriginError extends Error {
   }
 }
 
-/** Returns a successful poll. Rejects with a `UserFacingError`, which is a `ProviderError` after a request. */
-async function testConnection(services: Services, draft: IntegrationDraft): Promise<PollResult> {
+/** Rejects with a `UserFacingError`, which is a `ProviderError` after a request. */
+async function testConnection(
+  services: Services,
+  draft: IntegrationDraft,
+): Promise<Extract<PollResult, { isSuccess: true }>> {
   const network = await services.networkInfo.getNetworkState();
   if (!network.isConnected) throw new UserFacingError('This phone is offline.');
   if (!isNetworkAllowed(draft.allowedNetworks, network)) {
@@ -58,6 +63,26 @@ async function testConnection(services: Services, draft: IntegrationDraft): Prom
   const result = await pollIntegration(services, draft, draft);
   if (!result.isSuccess) throw result.error;
   return result;
+}
+
+/** Every Uptime Kuma server numbers its monitors from 1, so another server's would inherit the stored histories. */
+async function assertNoIdCollision(
+  { database }: Services,
+  integrationId: string,
+  listedMonitors: readonly RemoteMonitor[],
+): Promise<void> {
+  const listedById = new Map(listedMonitors.map((monitor) => [monitor.remoteId, monitor]));
+  const storedMonitors = await fetchExternalMonitors(database, integrationId);
+  const hasSharedId = storedMonitors.some(({ config }) => listedById.has(config.remoteId));
+  const hasSharedMonitor = storedMonitors.some(({ name, config }) => {
+    const listed = listedById.get(config.remoteId);
+    return listed?.name === name || (config.target !== null && listed?.target === config.target);
+  });
+  if (hasSharedId && !hasSharedMonitor) {
+    throw new UserFacingError(
+      'This is another server, with other monitors. Connect it as a new integration, so that the histories stay separate.',
+    );
+  }
 }
 
 async function assertCanAddIntegration(services: Services): Promise<void> {
@@ -122,6 +147,7 @@ export async function editIntegration(
     throw new UnconfirmedOriginError(origin);
 
   const result = await testConnection(services, draft);
+  await assertNoIdCollision(services, integrationId, result.listing.monitors);
   if (stored.isKeyShared && !canRelayReach(draft)) await setKeyShared(services, integrationId, false);
   // The key is stored with the address at which it has worked.
   const { baseUrl, pinnedFingerprint } = draft;
