@@ -37,7 +37,7 @@ export function buildTimeline(
     appFailure: null,
     ...contextFields,
   };
-  const items = buildWidgetItems(monitors, context, START_AT);
+  const items = buildWidgetItems(monitors, [], context, START_AT);
   return buildWidgetTimeline({ items, hasMonitors: false, aggregates: [], context, now: START_AT });
 }
 

@@ -17,8 +17,10 @@ import { queryHourlyAggregates } from '../../database/tables/hourly-aggregates';
 import { queryIncidents } from '../../database/tables/incidents';
 import { queryMonitors, queryVisibleMonitors } from '../../database/tables/monitors';
 import { muteMonitors } from '../mute/mute';
+import { deleteAllData } from '../privacy/delete-all-data';
 import { syncAlerts } from '../relay/sync-alerts';
 import { loadWidgetTimeline } from '../widgets/update-widgets';
+import { removeIntegration } from './remove-integration';
 import { editIntegration } from './save-integration';
 import { syncIntegration } from './sync-integrations';
 import { hideAbsentMonitors } from './update-integration';
@@ -222,6 +224,50 @@ describe.each(['gatus', 'healthchecks'] as const)(
     });
   },
 );
+
+it.each([
+  ['up', 'up'],
+  ['unlisted', 'down'],
+] as const)('gives a widget the status %s when an omitted monitor was %s', async (expectedStatus, status) => {
+  const fixture = await connectTestProvider(createTestServices(), { statuses: ['up', status] });
+  fixture.setStatuses('up');
+
+  await fixture.syncAfter();
+
+  expect((await loadWidgetTimeline(fixture.services)).current.status).toBe(expectedStatus);
+});
+
+describe('a hidden monitor', () => {
+  let fixture: IntegrationFixture;
+
+  beforeEach(async () => {
+    fixture = await connectTestProvider(createTestServices(), { provider: 'hetrixtools' });
+    await syncEmptyListing(fixture);
+  });
+
+  it('returns with the alert settings that were saved in its absence', async () => {
+    await editIntegration(fixture.services, fixture.integrationId, { isCritical: false });
+    fixture.setStatuses('up');
+
+    await fixture.syncAfter();
+
+    expect(await queryVisibleMonitors(fixture.services.database).fetch()).toMatchObject([
+      { isCritical: false },
+    ]);
+  });
+
+  it('is deleted with its integration', async () => {
+    await removeIntegration(fixture.services, fixture.integrationId);
+
+    expect(await fetchMonitorIds(fixture)).toEqual([]);
+  });
+
+  it('is deleted by deleteAllData', async () => {
+    await deleteAllData(fixture.services);
+
+    expect(await fetchMonitorIds(fixture)).toEqual([]);
+  });
+});
 
 it('hands the incident of an unlisted monitor over to the relay', async () => {
   const fixture = await startRealTimeFixture({ statuses: ['down'] });

@@ -3,6 +3,7 @@ import { getStripStartAt } from '@uptime/core/uptime';
 
 import { queryRecentAggregates } from '../../database/queries/recent-aggregates';
 import { StorageError } from '../../database/storage-error';
+import { queryUnresolvedIncidents } from '../../database/tables/incidents';
 import { queryVisibleMonitors } from '../../database/tables/monitors';
 import { querySetting } from '../../database/tables/settings';
 import type { Services } from '../../services/services';
@@ -20,9 +21,10 @@ async function loadStoredTimeline(services: Services): Promise<WidgetTimeline> {
   const { database, clock } = services;
   const monitors = await queryVisibleMonitors(database).fetch();
   const selection = await querySetting(database, WIDGET_SELECTION_SETTING).fetch();
+  const incidents = await queryUnresolvedIncidents(database).fetch();
   const context = await loadStatusContext(services);
   const now = clock.now();
-  const items = buildWidgetItems(selectWidgetMonitors(monitors, selection), context, now);
+  const items = buildWidgetItems(selectWidgetMonitors(monitors, selection), incidents, context, now);
   const rowIds = getRowItems(items).map(({ monitor }) => monitor.id);
   const stripStartAt = getStripStartAt(WIDGET_STRIP_LAYOUT, now);
   const aggregates = await queryRecentAggregates(database, rowIds, stripStartAt).fetch();

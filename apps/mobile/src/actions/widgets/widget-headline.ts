@@ -35,14 +35,25 @@ function formatTitles(
   return { title: `${statusCount} ${status}`, subtitle: `of ${totalText}` };
 }
 
+function formatItemNames(items: readonly WidgetItem[]): string {
+  return formatNameList(items.map(({ monitor }) => monitor.name));
+}
+
 /** `items` must not be empty. */
 export function buildWidgetHeadline(items: readonly WidgetItem[]): WidgetHeadline {
   const counts = countStatuses(items.map((item) => item.status));
   const status = STATUS_PRIORITY.find((candidate) => counts[candidate] > 0) ?? 'unlisted';
-  const names = formatNameList(
-    items.filter((item) => item.status === status).map(({ monitor }) => monitor.name),
-  );
+  const names = formatItemNames(items.filter((item) => item.status === status));
   const upRatio = counts.up + counts.down > 0 ? `${counts.up}/${items.length}` : '';
+  const unlistedFailures = items.filter((item) => item.status === 'unlisted' && item.hasUnresolvedIncident);
+  if (status === 'up' && unlistedFailures.length > 0)
+    return {
+      status: 'unlisted',
+      upRatio,
+      title: DISPLAY_STATUS_LABELS.unlisted,
+      subtitle: `${unlistedFailures.length} last reported down`,
+      detail: formatItemNames(unlistedFailures),
+    };
   if (items.length === 1)
     return {
       status,

@@ -4,6 +4,7 @@ import {
   getStatusValidUntil,
   type StatusContext,
 } from '@uptime/core/display-status';
+import type { Incident } from '@uptime/core/incident';
 import { getMaintenanceEndAt, getMaintenanceSchedules } from '@uptime/core/maintenance-window';
 import type { Monitor } from '@uptime/core/monitor';
 import { isPushConfig } from '@uptime/core/monitor-config';
@@ -16,6 +17,7 @@ export interface WidgetItem {
   status: DisplayStatus;
   /** When `status` stops being known, or Infinity when it does not expire. */
   staleAt: number;
+  hasUnresolvedIncident: boolean;
 }
 
 function getStaleAt(monitor: Monitor, status: DisplayStatus, context: StatusContext, now: number): number {
@@ -27,12 +29,15 @@ function getStaleAt(monitor: Monitor, status: DisplayStatus, context: StatusCont
 /** Returns down monitors first, then degraded ones, and otherwise keeps the order of `monitors`. */
 export function buildWidgetItems(
   monitors: readonly Monitor[],
+  unresolvedIncidents: readonly Incident[],
   context: StatusContext,
   now: number,
 ): WidgetItem[] {
+  const failingIds = new Set(unresolvedIncidents.map(({ monitorId }) => monitorId));
   const items = monitors.map((monitor) => {
     const status = getDisplayStatus(monitor, context, now);
-    return { monitor, status, staleAt: getStaleAt(monitor, status, context, now) };
+    const staleAt = getStaleAt(monitor, status, context, now);
+    return { monitor, status, staleAt, hasUnresolvedIncident: failingIds.has(monitor.id) };
   });
   return [
     ...items.filter(({ status }) => status === 'down'),
