@@ -35,8 +35,8 @@ export const DISPLAY_STATUS_LABELS: Record<DisplayStatus, string> = {
   locked: 'Locked',
 };
 
-/** What failed: a database write, or a keychain read for the relay or for a check's or a poll's credentials. */
-export type AppFailureKind = 'storage' | 'relay_keychain' | 'credentials_keychain';
+/** What failed: a database write, a keychain read for the relay or for credentials, or the code of a check. */
+export type AppFailureKind = 'storage' | 'relay_keychain' | 'credentials_keychain' | 'check';
 
 /** What a monitor's status depends on besides its own row. */
 export interface StatusContext {

@@ -4,10 +4,17 @@ import path from 'node:path';
 
 import { MINUTE_MS } from '@uptime/core/time';
 import { sumDurations } from '@uptime/core/uptime';
-import { buildGroup, buildHttpConfig, buildIncident, buildMonitor } from '@uptime/dev/builders';
+import {
+  buildCheckResult,
+  buildGroup,
+  buildHttpConfig,
+  buildIncident,
+  buildMonitor,
+} from '@uptime/dev/builders';
 import { NO_NETWORK } from '@uptime/dev/fakes/network-info';
 import { seedSecrets } from '@uptime/dev/scenarios/sample-secrets';
 import type { HttpServer } from '@uptime/dev/servers/targets/http-server';
+import { advanceRunDays } from '@uptime/test/support/clock';
 import { connectTestProvider, fetchDisplayStatuses } from '@uptime/test/support/integration-fixture';
 import { startHeartbeatFixture } from '@uptime/test/support/relay-services';
 import {
@@ -21,6 +28,7 @@ import { createTestServices } from '@uptime/test/support/sqlite-services';
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { openSqliteDatabase } from '../database/open-sqlite-database';
+import { checkResultsTable } from '../database/tables/check-results';
 import { groupsTable } from '../database/tables/groups';
 import { queryHourlyAggregates } from '../database/tables/hourly-aggregates';
 import { incidentsTable } from '../database/tables/incidents';
@@ -28,6 +36,7 @@ import { monitorsTable } from '../database/tables/monitors';
 import { checkMonitorsNow, runDueChecks } from './checks/run-due-checks';
 import { runBackgroundCycle } from './cycle/run-background-cycle';
 import { runMonitoringCycle } from './cycle/run-monitoring-cycle';
+import { setMonitorsPaused } from './monitors/update-monitors';
 import { syncAlerts } from './relay/sync-alerts';
 import { loadWidgetTimeline } from './widgets/update-widgets';
 
@@ -233,6 +242,24 @@ describe('when a background start cannot open the database', () => {
   });
 });
 
+it('recovers from a full database by pruning its expired results', async () => {
+  await insertHttpMonitor(services, 200);
+  const results = Array.from({ length: 1000 }, (_, index) => ({
+    ...buildCheckResult({ detail: 'x'.repeat(500) }),
+    id: `result-${index}`,
+    monitorId: 'storefront',
+    isStatusChange: false,
+  }));
+  await insertRows(services, checkResultsTable, results);
+  await advanceRunDays(services, 35);
+  await fillDatabase();
+  await checkMonitorsNow(services, ['storefront']);
+
+  await runCycles(2);
+
+  expect(getDeliveredTitles(services)).toEqual(['Monitoring has stopped', 'Monitoring works again']);
+});
+
 it('does not repeat an alert while no write succeeds', async () => {
   await insertHttpMonitor(services, 500);
   await insertRows(services, incidentsTable, [buildIncident({ alertedAt: null, alertedMonitorIds: [] })]);
@@ -344,13 +371,53 @@ describe('with an unreadable keychain, a heartbeat and a provider', () => {
   });
 });
 
-it('shows a monitor as unknown when its check throws', async () => {
-  await insertRows(services, monitorsTable, [
-    buildMonitor({ config: buildHttpConfig({ hasSecrets: true }) }),
-  ]);
-  await seedSecrets(services, [{ kind: 'httpSecrets', ownerId: 'storefront', value: '{' }]);
+describe('with a monitor whose check throws', () => {
+  function seedHttpSecrets(value: string): Promise<void> {
+    return seedSecrets(services, [{ kind: 'httpSecrets', ownerId: 'storefront', value }]);
+  }
 
-  await runDueChecks(services);
+  beforeEach(async () => {
+    server = await startTestHttpServer({ status: 200 });
+    await insertRows(services, monitorsTable, [
+      buildMonitor({ config: buildHttpConfig({ url: server.url, hasSecrets: true }) }),
+    ]);
+    await seedHttpSecrets('{');
+    await runCycles(1);
+  });
 
-  expect(await fetchDisplayStatuses(services)).toEqual(['unknown']);
+  it('shows the monitor as unknown', async () => {
+    expect(await fetchDisplayStatuses(services)).toEqual(['unknown']);
+  });
+
+  it('notifies once, also after a restart', async () => {
+    restartApp();
+
+    await runCycles(3);
+
+    expect(getDeliveredTitles(services)).toEqual(['Some monitors can’t be checked']);
+  });
+
+  it('does not report a recovery while the phone is offline', async () => {
+    services.networkInfo.setNetworkState(NO_NETWORK);
+
+    await runCycles(2);
+
+    expect(getDeliveredTitles(services)).toEqual(['Some monitors can’t be checked']);
+  });
+
+  it('reports the recovery after a check has completed', async () => {
+    await seedHttpSecrets(JSON.stringify(HTTP_SECRETS));
+
+    await runCycles(2);
+
+    expect(getDeliveredTitles(services).at(-1)).toBe('Monitoring works again');
+  });
+
+  it('ends the failure when the monitor is paused', async () => {
+    await setMonitorsPaused(services, ['storefront'], true);
+
+    await runCycles(1);
+
+    expect(getDeliveredTitles(services).at(-1)).toBe('Monitoring works again');
+  });
 });

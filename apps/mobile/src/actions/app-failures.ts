@@ -1,12 +1,14 @@
 import type { Alert } from '@uptime/core/alert';
 import type { AppFailureKind } from '@uptime/core/display-status';
+import { isMonitorActive } from '@uptime/core/monitor';
 
+import { queryMonitorsById } from '../database/tables/monitors';
 import { putSetting, type Setting, settingsTable } from '../database/tables/settings';
 import { applyChanges, deleteRow } from '../database/transaction';
 import type { Services } from '../services/services';
 import { createId } from './random-ids';
 
-const KINDS_BY_SEVERITY: AppFailureKind[] = ['storage', 'relay_keychain', 'credentials_keychain'];
+const KINDS_BY_SEVERITY: AppFailureKind[] = ['storage', 'relay_keychain', 'credentials_keychain', 'check'];
 
 const KEYCHAIN_MESSAGE = 'This phone’s keychain can’t be read. Unlock or restart the phone.';
 
@@ -17,6 +19,10 @@ export const APP_FAILURE_TEXTS: Record<AppFailureKind, { title: string; message:
   },
   relay_keychain: { title: 'Real-time alerts are not syncing', message: KEYCHAIN_MESSAGE },
   credentials_keychain: { title: 'Some monitors can’t be checked', message: KEYCHAIN_MESSAGE },
+  check: {
+    title: 'Some monitors can’t be checked',
+    message: 'An error in the app stops their checks. Restart or update the app.',
+  },
 };
 
 const ALERT_FIELDS = { data: {}, collapseId: 'app-failure', hasIncidentActions: false };
@@ -32,7 +38,7 @@ const STORAGE_PROBE_LENGTH = 256 * 1024;
 const STORAGE_PROBE_SETTING: Setting<string> = { key: 'storageProbe', defaultValue: '' };
 
 interface FailureState {
-  /** An id is `storage` or `KIND.KEYCHAIN_KEY`. `flagStore` keeps a copy for the next process. */
+  /** An id is `storage`, `check.MONITOR_ID` or `KIND.KEYCHAIN_KEY`. `flagStore` keeps a copy for the next process. */
   failureIds: Set<string>;
   /** The failures whose probe has succeeded, and that have not occurred since. */
   recoveringIds: Set<string>;
@@ -65,7 +71,7 @@ export function subscribeToAppFailure(services: Services, listener: () => void):
   return () => void listeners.delete(listener);
 }
 
-/** Notifies once for the storage and once for the keychain, however many operations fail. Never rejects. */
+/** Notifies once for the storage and once for the other kinds, however many operations fail. Never rejects. */
 async function recordFailure(services: Services, kind: AppFailureKind, failureId: string): Promise<void> {
   const { notifications, flagStore, crashReporter } = services;
   const { failureIds, recoveringIds, listeners } = getState(services);
@@ -92,21 +98,33 @@ export function recordStorageFailure(services: Services): Promise<void> {
 
 export function recordKeychainFailure(
   services: Services,
-  kind: Exclude<AppFailureKind, 'storage'>,
+  kind: 'relay_keychain' | 'credentials_keychain',
   keychainKey: string,
 ): Promise<void> {
   return recordFailure(services, kind, `${kind}.${keychainKey}`);
 }
 
-/** Rejects while the failure persists. */
-async function probeFailure({ database, secretStore }: Services, failureId: string): Promise<void> {
-  if (failureId !== 'storage') {
-    await secretStore.getSecret(failureId.slice(failureId.indexOf('.') + 1));
-    return;
-  }
+export function recordCheckFailure(services: Services, monitorId: string): Promise<void> {
+  return recordFailure(services, 'check', `check.${monitorId}`);
+}
+
+async function probeCheck({ database }: Services, monitorId: string): Promise<void> {
+  const [monitor] = await queryMonitorsById(database, [monitorId]).fetch();
+  if (monitor !== undefined && isMonitorActive(monitor) && monitor.state.status === 'unknown')
+    throw new Error(`The status of monitor ${monitorId} is still unknown`);
+}
+
+async function probeStorage({ database }: Services): Promise<void> {
   // The value is unique, because an identical row is not written.
   await applyChanges(database, [putSetting(STORAGE_PROBE_SETTING, createId().padEnd(STORAGE_PROBE_LENGTH))]);
   await applyChanges(database, [deleteRow(settingsTable, STORAGE_PROBE_SETTING.key)]);
+}
+
+/** Rejects while the failure persists. */
+function probeFailure(services: Services, failureId: string): Promise<unknown> {
+  if (failureId === 'storage') return probeStorage(services);
+  const key = failureId.slice(failureId.indexOf('.') + 1);
+  return failureId.startsWith('check.') ? probeCheck(services, key) : services.secretStore.getSecret(key);
 }
 
 /** Tries again what has failed. A failure stays visible until `clearRecoveredFailures`. */

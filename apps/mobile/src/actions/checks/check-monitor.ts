@@ -9,7 +9,7 @@ import type { CheckConfig, HttpSecrets } from '@uptime/core/monitor-config';
 
 import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
-import { recordKeychainFailure } from '../app-failures';
+import { recordCheckFailure, recordKeychainFailure } from '../app-failures';
 import { readCheckTarget } from '../secrets/http-secrets';
 import type { Connectivity } from './connectivity';
 import { getNetworkReport } from './network-report';
@@ -113,6 +113,7 @@ export async function checkMonitor(
       return KEYCHAIN_REPORT;
     }
     services.crashReporter.reportError(error);
+    await recordCheckFailure(services, monitor.id);
     return APP_ERROR_REPORT;
   }
 }

@@ -25,8 +25,9 @@ export async function runMonitoringCycle(services: Services, signal?: AbortSigna
     reconcileClock(services),
     migrateMonitorUrls(services),
   ]);
-  // An alert that cannot be recorded as sent would be sent again by every cycle.
-  if (!isStorageWritable(services)) return awaitIndependently(services, [updateWidgets(services)]);
+  // An alert that cannot be recorded as sent would be sent again by every cycle. Pruning frees database pages.
+  if (!isStorageWritable(services))
+    return awaitIndependently(services, [updateWidgets(services), pruneHistory(services)]);
 
   const mayHaveLostResults = getAppFailure(services) === 'storage';
   // These steps run concurrently, because a background window is too short for their sum.
