@@ -4,14 +4,22 @@ export const SECRET_MASK = '…';
 const TOKEN_PATTERNS = [
   /[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}/i,
   /[\da-f]{16}/i,
+  /^(?=.*\d)(?=.*[a-f])[\da-f]{10,}$/,
   /[A-Z\d]{12}/,
   // The Telegram Bot API joins its token to this prefix.
   /^bot[A-Z\d]{3}.{3}/,
 ];
 /** The segment after one of these is a secret even when it reads like a word. */
 const LABELLED_SEGMENT_PATTERN = /(\/(?:push|webhook|token|secret|(?:api[_-]?)?key)\/)[^/]{8,}/gi;
-/** A name such as `default/web-7d9f8c6b5`, whose random suffix is not a secret. */
-const WORKLOAD_NAME_PATTERN = /^[\w-]+\/[a-z]+-[a-z\d-]+$/;
+/** The token of a Zapier hook is too short to be recognized by its form. */
+const ZAPIER_TOKEN_PATTERN = /(\/hooks\/catch\/\d+\/)[^/]+/;
+/** Names that contain a slash but are not URLs. */
+const NAME_PATTERNS = [
+  // A workload such as `default/web-7d9f8c6b5`. The lookahead excludes a UUID.
+  /^[\w-]+\/(?![\da-f]{8}-)[a-z\d]+-[a-z\d-]+$/,
+  // A label such as `Prod/DB01REPLICA02`. The host of a normalized URL is in lower case.
+  /^[A-Z][\w-]*\/[^/?#]+$/,
+];
 const MIN_RANDOM_TOKEN_LENGTH = 10;
 const MIN_ALPHANUMERIC_TOKEN_LENGTH = 16;
 const MAX_WORD_LENGTH = 23;
@@ -68,6 +76,7 @@ function findCredentialsEnd(address: string, hasScheme: boolean): number {
 }
 
 function maskUrl(url: string): string {
+  if (NAME_PATTERNS.some((pattern) => pattern.test(url))) return url;
   const scheme = /^[^/?#@]*:\/\//.exec(url)?.[0] ?? '';
   const address = url.slice(scheme.length);
   const credentialsEnd = findCredentialsEnd(address, scheme !== '');
@@ -78,10 +87,13 @@ function maskUrl(url: string): string {
   const origin = `${scheme}${credentials}${host}`;
 
   const isUrl = /[.:/]/.test(origin + path) || query.includes('=');
-  if (!isUrl || WORKLOAD_NAME_PATTERN.test(url)) return `${origin}${path}${query}${fragment}`;
+  if (!isUrl) return `${origin}${path}${query}${fragment}`;
   return [
     origin,
-    path.replace(LABELLED_SEGMENT_PATTERN, `$1${SECRET_MASK}`).replace(/[^/]+/g, maskSegment),
+    path
+      .replace(LABELLED_SEGMENT_PATTERN, `$1${SECRET_MASK}`)
+      .replace(ZAPIER_TOKEN_PATTERN, `$1${SECRET_MASK}`)
+      .replace(/[^/]+/g, maskSegment),
     query.slice(0, 1),
     query.slice(1).replace(/[^&]+/g, maskParameter),
     fragment.replace(/[^#/]+/g, maskSegment),
