@@ -29,6 +29,7 @@ export interface InitialForm {
   /** The edited or duplicated monitor as it was when the form opened. Null for an empty form. */
   saved: MonitorDraft | null;
   isUrlMissing: boolean;
+  /** While it is true, a save with blank credentials and headers still requires them. */
   areSecretsMissing: boolean;
 }
 
@@ -42,9 +43,8 @@ async function readDraft(services: Services, monitor: Monitor): Promise<MonitorD
   try {
     return { ...monitor, ...(await readUnmaskedTarget(services, monitor.id, monitor.config)) };
   } catch (error) {
-    if (!(error instanceof KeychainError) || monitor.config.type !== 'http') throw error;
-    // This equals the untouched form, so a save of other fields keeps the entry.
-    return { ...monitor, config: { ...monitor.config, hasSecrets: false }, httpSecrets: null };
+    if (!(error instanceof KeychainError)) throw error;
+    return { ...monitor, httpSecrets: null };
   }
 }
 

@@ -107,6 +107,18 @@ describe('secrets', () => {
     expect((await loadMonitorForm(services, { id: 'storefront' }))?.areSecretsMissing).toBe(true);
   });
 
+  it.each(['id', 'duplicateId'])(
+    'still requires a missing entry that is left blank, opened by %s',
+    async (name) => {
+      const { id } = await submitForm({}, values);
+      services.secretStore.entries.clear();
+
+      const { config } = await submitForm({ [name]: id }, { keyword: 'ok' });
+
+      expect(config).toMatchObject({ keyword: 'ok', hasSecrets: true });
+    },
+  );
+
   it('keeps an entry that was unreadable when only the name is edited', async () => {
     const { id } = await submitForm({}, values);
     services.secretStore.isUnreadable = true;

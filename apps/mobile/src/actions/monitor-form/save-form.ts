@@ -23,7 +23,7 @@ async function resolveAllowedNetworks(
 /** Creates a monitor when `monitorId` is null or was deleted while the form was open. Returns the saved id. */
 export async function saveMonitorForm(
   services: Services,
-  { monitorId, saved }: InitialForm,
+  { monitorId, saved, areSecretsMissing }: InitialForm,
   parsed: ParsedMonitor,
 ): Promise<string> {
   const stored = monitorId === null ? null : await queryMonitor(services.database, monitorId).fetch();
@@ -31,6 +31,7 @@ export async function saveMonitorForm(
   if (isPushConfig(parsed.config) && !wasPushMonitor) await assertRelayCapacity(services, 1);
 
   const draft = { ...parsed, allowedNetworks: await resolveAllowedNetworks(services, parsed) };
+  if (areSecretsMissing && draft.config.type === 'http') draft.config = { ...draft.config, hasSecrets: true };
   if (stored === null || saved === null) return createMonitor(services, draft);
   await editMonitor(services, stored.id, saved, draft);
   return stored.id;

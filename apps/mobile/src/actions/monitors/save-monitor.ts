@@ -47,7 +47,7 @@ type MonitorFields = z.infer<typeof monitorFieldsSchema>;
 
 /** Unlike a row, a draft holds the whole URL. */
 export interface MonitorDraft extends MonitorFields {
-  /** Not null exactly when the HTTP configuration's `hasSecrets` is true. */
+  /** Null when the HTTP configuration's `hasSecrets` is false, or when the keychain lacks them. */
   httpSecrets: HttpSecrets | null;
 }
 

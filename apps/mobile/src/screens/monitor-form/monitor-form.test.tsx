@@ -3,11 +3,11 @@ import { buildHttpConfig, buildMonitor } from '@uptime/dev/builders';
 import type { HttpServer } from '@uptime/dev/servers/targets/http-server';
 import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
-import { startTestHttpServer } from '@uptime/test/support/seed';
+import { insertRows, startTestHttpServer } from '@uptime/test/support/seed';
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { createMonitor } from '../../actions/monitors/save-monitor';
-import { queryMonitors } from '../../database/tables/monitors';
+import { monitorsTable, queryMonitors } from '../../database/tables/monitors';
 
 const QUESTION = 'Send secrets to the new address?';
 
@@ -62,6 +62,22 @@ it('saves without a second question for a confirmed host', async () => {
   await waitFor(async () =>
     expect(await queryMonitors(services.database).fetch()).toMatchObject([
       { config: { url: `${newServer.url}/` }, state: { status: 'up' } },
+    ]),
+  );
+});
+
+it('stops requiring a missing sign-in after "Check without them"', async () => {
+  services = await createScreenServices();
+  const config = buildHttpConfig({ url: (await startTestHttpServer()).url, hasSecrets: true });
+  await insertRows(services, monitorsTable, [buildMonitor({ id: 'api', config })]);
+  await renderApp(services, '/monitor-form?id=api');
+  await pressButton('Check without them');
+
+  await pressButton('Save');
+
+  await waitFor(async () =>
+    expect(await queryMonitors(services.database).fetch()).toMatchObject([
+      { config: { hasSecrets: false }, state: { status: 'up' } },
     ]),
   );
 });

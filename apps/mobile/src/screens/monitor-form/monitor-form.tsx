@@ -1,6 +1,6 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import KeyRound from 'lucide-react-native/icons/key-round';
-import { type ReactNode, useRef } from 'react';
+import { type ReactNode, useRef, useState } from 'react';
 import { FormProvider, useForm, useWatch } from 'react-hook-form';
 
 import { checkMonitorsNow } from '../../actions/checks/run-due-checks';
@@ -47,7 +47,8 @@ const SECTIONS_BY_TYPE: Record<FormType, TypeSection> = {
 };
 
 export function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
-  const { monitorId, values, saved, isUrlMissing, areSecretsMissing } = initialForm;
+  const { monitorId, values, saved, isUrlMissing } = initialForm;
+  const [areSecretsMissing, setAreSecretsMissing] = useState(initialForm.areSecretsMissing);
   const services = useServices();
   const navigateBack = useNavigateBack();
   const showToast = useToast();
@@ -60,7 +61,7 @@ export function MonitorForm({ initialForm }: { initialForm: InitialForm }): Reac
   useErrorRevalidation(form);
 
   async function saveMonitor(parsed: ParsedMonitor): Promise<void> {
-    const savedId = await saveMonitorForm(services, initialForm, parsed);
+    const savedId = await saveMonitorForm(services, { ...initialForm, areSecretsMissing }, parsed);
     void awaitIndependently(services, [checkMonitorsNow(services, [savedId])]);
     services.haptics.playFeedback('success');
     if (monitorId === null) showToast('Monitor added');
@@ -100,6 +101,7 @@ export function MonitorForm({ initialForm }: { initialForm: InitialForm }): Reac
               icon={KeyRound}
               title="Enter the sign-in or headers again"
               message="They are missing from this phone’s keychain. The fields are under “Advanced”."
+              action={{ label: 'Check without them', onPress: () => setAreSecretsMissing(false) }}
             />
           )}
           <Section title={title} footer={footer}>
