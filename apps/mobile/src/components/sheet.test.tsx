@@ -21,6 +21,15 @@ function waitForSheetToClose(title: string): Promise<void> {
   return waitFor(() => expect(screen.queryByText(title, { includeHiddenElements: true })).toBeNull());
 }
 
+/** Also runs the animations that the navigation starts to their end. */
+async function openCoveringScreen(): Promise<void> {
+  jest.useFakeTimers();
+  await act(async () => router.push('/monitor-form'));
+  await act(() => jest.advanceTimersByTimeAsync(1000));
+  jest.useRealTimers();
+  await screen.findByText('New monitor');
+}
+
 beforeEach(async () => {
   jest.spyOn(BackHandler, 'addEventListener').mockImplementation((_eventName, listener) => {
     backListeners.push(listener);
@@ -58,6 +67,22 @@ describe('a sheet with typed text', () => {
 
     await waitForSheetToClose('Discard changes?');
     expect(screen.getByLabelText('Group name')).toHaveDisplayValue('Staging');
+  });
+
+  it('keeps the text while another screen covers it', async () => {
+    await openCoveringScreen();
+
+    await act(async () => router.back());
+
+    expect(await screen.findByLabelText('Group name')).toHaveDisplayValue('Staging');
+  });
+
+  it('leaves the back button to a screen that covers it', async () => {
+    await openCoveringScreen();
+
+    await pressBackButton();
+
+    expect(screen.queryByText('New monitor')).toBeNull();
   });
 
   it('closes after "Discard"', async () => {

@@ -1,7 +1,7 @@
 import { useIsFocused } from 'expo-router';
 import { usePreventRemove } from 'expo-router/react-navigation';
 import X from 'lucide-react-native/icons/x';
-import { type ReactNode, useEffect, useState } from 'react';
+import { Activity, type ReactNode, useEffect, useState } from 'react';
 import { Keyboard, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import { useKeyboardState } from 'react-native-keyboard-controller';
@@ -87,6 +87,7 @@ function SheetPanel({ title, isVisible, onClose, footer, children }: SheetConten
 function SheetModal(props: SheetContentProps): ReactNode {
   // The sheet of a tab renders above the whole stack, where it would cover a screen that a notification opens.
   const isVisible = useIsFocused() && props.isVisible;
+  const isCovered = props.isVisible && !isVisible;
   const showToast = useToast();
   useSheetRegistration(isVisible);
 
@@ -99,15 +100,18 @@ function SheetModal(props: SheetContentProps): ReactNode {
 
   return (
     <Portal>
-      <Modal
-        visible={isVisible}
-        onDismiss={props.onClose}
-        overlayAccessibilityLabel="Dismiss"
-        style={styles.wrapper}
-        contentContainerStyle={styles.container}
-      >
-        <SheetPanel {...props} isVisible={isVisible} />
-      </Modal>
+      {/* A hidden Activity keeps the typed text, and removes the modal's back button listener. */}
+      <Activity mode={isCovered ? 'hidden' : 'visible'}>
+        <Modal
+          visible={props.isVisible}
+          onDismiss={props.onClose}
+          overlayAccessibilityLabel="Dismiss"
+          style={styles.wrapper}
+          contentContainerStyle={styles.container}
+        >
+          <SheetPanel {...props} />
+        </Modal>
+      </Activity>
       <DoubleTapGuard contentKey={isVisible} />
     </Portal>
   );
