@@ -157,6 +157,12 @@ describe('2 minutes into an outage', () => {
     expect(getNextReminderDelayMs()).toBe(3 * MINUTE_MS);
   });
 
+  it('does not repeat the alert when the clock is corrected by 2 s', async () => {
+    await shiftClockAndRunCycle(-2000);
+
+    expect(getDeliveredTitles(services)).toEqual(['Storefront is down']);
+  });
+
   it('restores the reminders that a clock set ahead has skipped', async () => {
     await shiftClockAndRunCycle(31 * DAY_MS);
 
@@ -218,6 +224,32 @@ it('counts a heartbeat’s outage after a correction', async () => {
   await runCycleAfter(10 * MINUTE_MS);
 
   expect(sumDurations(await fetchAggregates('backup')).downMs).toBe(10 * MINUTE_MS);
+});
+
+describe.each([-10, 10])('with a phone clock that differs from the relay’s by %i minutes', (minuteCount) => {
+  beforeEach(async () => {
+    const { relay, sendPing, advanceTime: advanceRelayTime } = await startRelayFixture();
+    services = createRelayServices(relay.url);
+    services.clock.shiftTime(minuteCount * MINUTE_MS);
+    await insertRows(services, monitorsTable, [buildHeartbeatMonitor()]);
+    await runCycleAfter(0);
+    await sendPing();
+    await runCycleAfter(1000);
+    await advanceRelayTime(1000);
+    await sendPing('/fail');
+    await runCycleAfter(1000);
+  });
+
+  it('shows a failed heartbeat as down', async () => {
+    expect(await fetchDisplayStatuses(services)).toEqual(['down']);
+  });
+
+  it('stores each status change once', async () => {
+    await runCycleAfter(MINUTE_MS);
+
+    const changes = await queryStatusChanges(services.database, 'backup', 10).fetch();
+    expect(changes.map(({ outcome }) => outcome)).toEqual(['down', 'up']);
+  });
 });
 
 describe('after each of a random series of clock changes and outages', () => {
