@@ -8,6 +8,7 @@ import { setPlan } from '@uptime/test/support/seed';
 import { createTestServices } from '@uptime/test/support/sqlite-services';
 
 import { queryRows } from '../../database/live-query';
+import { StorageError } from '../../database/storage-error';
 import { queryGroups } from '../../database/tables/groups';
 import { queryIncidents } from '../../database/tables/incidents';
 import { queryIntegrations } from '../../database/tables/integrations';
@@ -33,6 +34,7 @@ async function fetchAllRows({ database }: Services): Promise<object[]> {
 async function startOtherKumaServer(apiKey = 'uk1_sample'): Promise<string | null> {
   const providers = await stopAfterTest(startFakeProviders());
   providers.accounts.uptime_kuma.apiKey = apiKey;
+  providers.accounts.uptime_kuma.monitors = [buildFakeMonitor()];
   return providers.getConnection('uptime_kuma').baseUrl;
 }
 
@@ -124,8 +126,9 @@ describe('editIntegration', () => {
       return writesIntegration ? Promise.reject(new Error('disk is full')) : writeBatch(operations);
     });
 
-    await editIntegration(services, integrationId, changes).catch(() => undefined);
+    const edit = editIntegration(services, integrationId, changes);
 
+    await expect(edit).rejects.toThrow(StorageError);
     expect(await readCredentials(services, integrationId)).toEqual({ apiKey: 'uk1_sample', username: null });
   });
 
