@@ -1,3 +1,5 @@
+import { readFileSync } from 'node:fs';
+
 import { buildHttpConfig, buildMonitor } from '@uptime/dev/builders';
 import { dumpTables } from '@uptime/test/support/backup';
 import { getDeliveredTitles, startTestHttpServer } from '@uptime/test/support/seed';
@@ -13,7 +15,7 @@ import { convertVersion1Monitor, migrateUrlSecrets } from './url-migration';
 
 const PATH = '/botSECRET/getMe?apikey=SECRET';
 
-function openServices(origin = 'https://example.com'): TestServices {
+function openServices(origin = 'https://example.com', setupSql = ''): TestServices {
   const database = openVersion1Database(`
     update monitors set config = json_set(config, '$.hasSecrets', json('true')) where id = 'api';
     update monitors set name = 'example.com/botSECRET/getMe', config = json_set(config, '$.url', '${origin}${PATH}')
@@ -26,7 +28,8 @@ function openServices(origin = 'https://example.com'): TestServices {
     update incidents set name = 'example.com/botSECRET/getMe' where id = 'storefront-resolved';
     update incidents set name = 'nas/?token=SECRET', resolvedAt = null where id = 'nas-resolved';
     update monitors set name = 'nas/?token=SECRET' where id = 'nas';
-    update check_results set detail = 'Invalid URL https://example.com${PATH}';`);
+    update check_results set detail = 'Invalid URL https://example.com${PATH}';
+    ${setupSql}`);
   return buildTestServices(database, {});
 }
 
@@ -110,6 +113,19 @@ describe('the first cycle on a database of version 1', () => {
       { detail: 'Invalid URL https://example.com/…/getMe?apikey=…', latencyMs: 84, isStatusChange: true },
     ]);
   });
+});
+
+it.each([
+  ['a current row', ''],
+  ['a deleted monitor', "delete from monitors where id = 'jellyfin';"],
+  ['a deleted incident', "delete from incidents where id = 'storefront-resolved';"],
+  ['a freed page', `create table freed as select printf('%.99999c', 'x') || '${PATH}'; drop table freed;`],
+])('leaves no token of %s in the database file', async (_location, setupSql) => {
+  const services = openServices('https://example.com', setupSql);
+
+  await migrateUrlSecrets(services);
+
+  expect(readFileSync(String(services.database.adapter.dbName)).includes('SECRET')).toBe(false);
 });
 
 it('stores no URL for a monitor that is deleted during its keychain write', async () => {

@@ -4,6 +4,8 @@ import { maskUrlSecrets } from '@uptime/core/url-secrets';
 import { maskRemoteId } from '@uptime/providers/remote-monitor';
 
 import {
+  enableSecureDelete,
+  eraseFreedSpace,
   maskMonitorResults,
   maskOpenIncidents,
   maskResolvedIncidents,
@@ -106,11 +108,13 @@ export function migrateUrlSecrets(services: Services): Promise<void> {
   return runCoalesced(services, 'migrateUrlSecrets', async () => {
     await migrateMonitorUrls(services);
     if ((await querySetting(database, URL_MIGRATION_SETTING).fetch()) !== 'history') return;
+    await enableSecureDelete(database);
     await maskResolvedIncidents(database);
     for (const { id } of await queryMonitors(database).fetch()) {
       await maskMonitorResults(database, id);
       await yieldToEventLoop();
     }
+    await eraseFreedSpace(database);
     await applyChanges(database, [deleteRow(settingsTable, URL_MIGRATION_SETTING.key)]);
   });
 }

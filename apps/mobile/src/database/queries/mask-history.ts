@@ -1,11 +1,13 @@
 import { type Database, Q } from '@nozbe/watermelondb';
 import { sanitizedRaw } from '@nozbe/watermelondb/RawRecord';
+import { maskIncident, maskResult } from '@uptime/core/export-format-redaction';
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
 
 import { fetchUncachedRows } from '../live-query';
 import { encodeRow } from '../table';
-import { checkResultsTable, type StoredResult } from '../tables/check-results';
+import { checkResultsTable } from '../tables/check-results';
 import { incidentsTable } from '../tables/incidents';
+import { monitorsTable } from '../tables/monitors';
 import { putRow, runTransaction } from '../transaction';
 import { yieldToEventLoop } from '../yield-to-event-loop';
 
@@ -37,8 +39,7 @@ async function maskIncidents(database: Database, resolvedAt: Q.Comparison): Prom
     runTransaction(database, async () =>
       (await fetchUncachedRows(database, incidentsTable, clause))
         .filter(({ name, detail }) => hasUrlSecrets(name, detail))
-        .map((row) => ({ ...row, name: maskUrlSecrets(row.name), detail: maskUrlSecrets(row.detail) }))
-        .map((row) => putRow(incidentsTable, row)),
+        .map((row) => putRow(incidentsTable, maskIncident(row))),
     ),
   );
 }
@@ -49,10 +50,6 @@ export function maskOpenIncidents(database: Database): Promise<void> {
 
 export function maskResolvedIncidents(database: Database): Promise<void> {
   return maskIncidents(database, Q.notEq(null));
-}
-
-function maskResult(result: StoredResult): StoredResult {
-  return { ...result, summary: maskUrlSecrets(result.summary), detail: maskUrlSecrets(result.detail) };
 }
 
 export async function maskMonitorResults(database: Database, monitorId: string): Promise<void> {
@@ -68,4 +65,36 @@ export async function maskMonitorResults(database: Database, monitorId: string):
     // A transaction cannot replace an uncached row.
     await database.adapter.batch(rawRecords.map((raw) => ['update', checkResultsTable.name, raw]));
   });
+}
+
+/** `pragma` returns a row, which `unsafeExecute` rejects on a phone, so it runs as a query of any table. */
+async function runPragma(database: Database, pragma: string): Promise<void> {
+  await database
+    .get(monitorsTable.name)
+    .query(Q.unsafeSqlQuery(`pragma ${pragma}`))
+    .unsafeFetchRaw();
+}
+
+/** Until the database closes, SQLite overwrites the space that it frees with zeros. */
+export function enableSecureDelete(database: Database): Promise<void> {
+  return runPragma(database, 'secure_delete = on');
+}
+
+/**
+ * Overwrites what was freed before `enableSecureDelete`: the free pages, the gaps in the pages of monitors and
+ * incidents, and the write-ahead log. VACUUM would also copy every result, on the JavaScript thread.
+ */
+export async function eraseFreedSpace(database: Database): Promise<void> {
+  const statements = [
+    'create table "scratch" as select zeroblob(freelist_count * page_size) from pragma_freelist_count, pragma_page_size',
+    'drop table "scratch"',
+    ...[monitorsTable, incidentsTable].flatMap(({ name }) => [
+      `create table "scratch" as select * from "${name}"`,
+      `delete from "${name}"`,
+      `insert into "${name}" select * from "scratch"`,
+      'drop table "scratch"',
+    ]),
+  ];
+  await database.adapter.unsafeExecute({ sqls: statements.map((sql) => [sql, []]) });
+  await runPragma(database, 'wal_checkpoint(truncate)');
 }
