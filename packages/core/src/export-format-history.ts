@@ -5,11 +5,13 @@ import { createHourlyAggregate, type HourlyAggregate } from './hourly-aggregate'
 import type { PhoneIncident } from './incident';
 import { HOUR_MS } from './time';
 
+const MAX_TIMESTAMP = Date.UTC(9999, 0);
+
 /** A check result that changed its monitor's status. A file holds no other results. */
 export const statusChangeSchema = z.object({
   id: z.string().min(1),
   monitorId: z.string(),
-  checkedAt: z.number().min(0).max(Date.UTC(9999, 0)),
+  checkedAt: z.number().min(0).max(MAX_TIMESTAMP),
   outcome: z.enum(['up', 'degraded', 'down', 'unknown']),
   latencyMs: z.number().nullable(),
   summary: z.string(),
@@ -42,9 +44,8 @@ function isQuantity(value: unknown): boolean {
 }
 
 function isHourRow(row: unknown): row is HourRow {
-  return (
-    Array.isArray(row) && row.length === HOUR_ROW_LENGTH && row.every(isQuantity) && Number.isInteger(row[0])
-  );
+  if (!Array.isArray(row) || row.length !== HOUR_ROW_LENGTH || !row.every(isQuantity)) return false;
+  return Number.isInteger(row[0]) && row[0] * HOUR_MS <= MAX_TIMESTAMP;
 }
 
 function areAscendingHourRows(rows: unknown): boolean {

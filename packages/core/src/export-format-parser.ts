@@ -59,33 +59,35 @@ function parseItem<T>(schema: z.ZodType<T>, { name, index, value }: JsonEntry): 
   return parseValue(schema, value, [name, index ?? 0]);
 }
 
-/** Passes each array item to `handleItem`, and returns the document with its arrays empty. */
+/**
+ * Passes each array item to `handleItem`, and returns the document with its arrays empty. The members can have any
+ * order, so an item's error is thrown only after the format and the version have been checked.
+ */
 async function scanDocument(readChunks: ReadChunks, handleItem: (entry: JsonEntry) => void): Promise<object> {
   const members = new Map<string, unknown>();
-  const isOwnFormat = (): boolean => members.get('format') === EXPORT_FORMAT_NAME;
+  let firstError: UserFacingError | undefined;
   const scanner = createJsonScanner((entry) => {
-    const { name, index, value } = entry;
-    if (
-      name === 'formatVersion' &&
-      typeof value === 'number' &&
-      value > EXPORT_FORMAT_VERSION &&
-      isOwnFormat()
-    ) {
-      throw new UserFacingError(FILE_ERROR_MESSAGES.newerVersion);
+    try {
+      if (entry.index === null) members.set(entry.name, entry.value);
+      else if (firstError === undefined) handleItem(entry);
+    } catch (error) {
+      if (!(error instanceof UserFacingError)) throw error;
+      firstError = error;
     }
-    if (index === null) members.set(name, value);
-    // `format` precedes `formatVersion` and the arrays, also after a tool has sorted the keys.
-    else if (isOwnFormat()) handleItem(entry);
-    else throw new UserFacingError(FILE_ERROR_MESSAGES.unknownFormat);
   });
   try {
     await readChunks(scanner.scanChunk);
     scanner.finishDocument();
   } catch (error) {
     if (!(error instanceof SyntaxError)) throw error;
-    if (isOwnFormat()) throw new UserFacingError(FILE_ERROR_MESSAGES.damaged);
+    firstError ??= new UserFacingError(FILE_ERROR_MESSAGES.damaged);
   }
-  if (!isOwnFormat()) throw new UserFacingError(FILE_ERROR_MESSAGES.unknownFormat);
+  if (members.get('format') !== EXPORT_FORMAT_NAME)
+    throw new UserFacingError(FILE_ERROR_MESSAGES.unknownFormat);
+  const version = members.get('formatVersion');
+  if (typeof version === 'number' && version > EXPORT_FORMAT_VERSION)
+    throw new UserFacingError(FILE_ERROR_MESSAGES.newerVersion);
+  if (firstError !== undefined) throw firstError;
   return Object.fromEntries(members);
 }
 

@@ -12,6 +12,8 @@ export interface JsonScanner {
 
 /** Bounds the memory and the time of one `JSON.parse`. The longest row lists an id for each monitor. */
 const MAX_ENTRY_LENGTH = 4 * 1024 * 1024;
+/** `JSON.parse` is recursive on Hermes. No row has more than a few levels. */
+const MAX_NESTING_DEPTH = 64;
 
 const QUOTE = 0x22;
 const COMMA = 0x2c;
@@ -89,6 +91,7 @@ export function createJsonScanner(handleEntry: (entry: JsonEntry) => void): Json
         pendingText = '';
         textOffset = offset + 1;
       }
+      if (nestingDepth > MAX_NESTING_DEPTH) throw new SyntaxError('An entry exceeds MAX_NESTING_DEPTH');
     }
     pendingText += decodeBytes(chunk.subarray(textOffset));
     if (pendingText.length > MAX_ENTRY_LENGTH) throw new SyntaxError('An entry exceeds MAX_ENTRY_LENGTH');

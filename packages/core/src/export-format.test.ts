@@ -98,6 +98,12 @@ describe('createJsonScanner', () => {
     '{"a":[{]]}',
   ])('rejects %s', (text) => expect(() => scanText(text, 3)).toThrow(SyntaxError));
 
+  it('rejects nesting that would overflow the stack of JSON.parse', () => {
+    const text = `{"a":${'['.repeat(1000)}${']'.repeat(1000)}}`;
+
+    expect(() => scanText(text, 65_536)).toThrow('MAX_NESTING_DEPTH');
+  });
+
   it('stops buffering an entry that does not end', () => {
     expect(() => scanText(`{"a":"${'x'.repeat(5_000_000)}`, 65_536)).toThrow('MAX_ENTRY_LENGTH');
   });
@@ -127,6 +133,11 @@ describe('parseExport', () => {
     [
       'a negative duration',
       { history: [{ monitorId: 'storefront', hours: [[1, -1, 0, 0, 0, 0]] }] },
+      'history[0].hours',
+    ],
+    [
+      'an hour that no date can represent',
+      { history: [{ monitorId: 'storefront', hours: [[1e15, 0, 0, 0, 0, 0]] }] },
       'history[0].hours',
     ],
     [
@@ -163,6 +174,26 @@ describe('parseExport', () => {
     const text = `\uFEFF${JSON.stringify(sortedDocument, null, 2).replaceAll('\n', '\r\n')}\r\n`;
 
     expect((await parseText(text)).monitors).toEqual([buildMonitor()]);
+  });
+
+  it('accepts a file whose keys are in reverse order', async () => {
+    const text = JSON.stringify(Object.fromEntries(Object.entries(DOCUMENT).reverse()));
+
+    expect((await parseText(text)).monitors).toEqual([buildMonitor()]);
+  });
+
+  it('names an invalid row that precedes the format', async () => {
+    await expect(parseText('{"monitors":[{}],"format":"uptime-console"}')).rejects.toThrow('monitors[0].id');
+  });
+
+  it('refuses a newer version whose rows and number precede the format', async () => {
+    const text = '{"monitors":[{}],"formatVersion":3,"format":"uptime-console"}';
+
+    await expect(parseText(text)).rejects.toThrow('from a newer version');
+  });
+
+  it('refuses another app’s list of monitors as another format', async () => {
+    await expect(parseText('{"monitors":[{"id":1}]}')).rejects.toThrow('This is not a backup');
   });
 
   it('refuses any other JSON as another format', async () => {
