@@ -103,11 +103,11 @@ captureScreenState('recovery', {
 });
 
 captureScreenState('backup', { scenario: 'empty', path: '/backup', expectedText: 'Encrypted backup' });
-captureScreenState('backup-confirmation', {
+captureScreenState('backup-unsaved-passphrase', {
   scenario: 'empty',
   path: '/backup',
   prepare: pressButton('Create backup'),
-  expectedText: 'Have you saved the passphrase?',
+  expectedText: 'Save the passphrase above',
 });
 captureScreenState('backup-typed-passphrase', {
   scenario: 'empty',

@@ -38,10 +38,29 @@ export const passphraseSchema = z
   .overwrite(normalizeTypedPassphrase)
   .min(MIN_PASSPHRASE_LENGTH, `Use at least ${MIN_PASSPHRASE_LENGTH} characters.`);
 
-export const passphraseFormSchema = z
-  .object({ passphrase: passphraseSchema, confirmation: z.string().overwrite(normalizeTypedPassphrase) })
+const generatedFieldsSchema = z
+  .object({ kind: z.literal('generated'), generatedText: z.string(), savedText: z.string() })
+  .refine(
+    ({ generatedText, savedText }) =>
+      normalizeGeneratedPassphrase(savedText) === normalizeGeneratedPassphrase(generatedText),
+    { path: ['savedText'], message: 'Save the passphrase above, then enter it here. It is new each time.' },
+  );
+
+const typedFieldsSchema = z
+  .object({
+    kind: z.literal('typed'),
+    passphrase: passphraseSchema,
+    confirmation: z.string().overwrite(normalizeTypedPassphrase),
+  })
   .refine(({ passphrase, confirmation }) => passphrase === confirmation, {
     path: ['confirmation'],
     message: 'The two passphrases are different.',
   });
-export type PassphraseFormValues = z.infer<typeof passphraseFormSchema>;
+
+export const passphraseFormSchema = z
+  .discriminatedUnion('kind', [generatedFieldsSchema, typedFieldsSchema])
+  .transform((fields): Passphrase => ({
+    kind: fields.kind,
+    text: fields.kind === 'generated' ? fields.generatedText : fields.passphrase,
+  }));
+export type PassphraseFormValues = z.input<typeof passphraseFormSchema>;

@@ -2,12 +2,13 @@ import { zodResolver } from '@hookform/resolvers/zod';
 import LockKeyhole from 'lucide-react-native/icons/lock-keyhole';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import { type ReactNode, useState } from 'react';
-import { FormProvider, useForm } from 'react-hook-form';
+import { FormProvider, useForm, useWatch } from 'react-hook-form';
 import { Keyboard, StyleSheet } from 'react-native';
 
 import {
   generatePassphrase,
   MIN_PASSPHRASE_LENGTH,
+  type Passphrase,
   passphraseFormSchema,
   type PassphraseFormValues,
   type PassphraseKind,
@@ -15,7 +16,6 @@ import {
 import { shareBackup } from '../../actions/backup/share-data';
 import { Button } from '../../components/button';
 import { RowCard, RowFrame } from '../../components/card';
-import { ConfirmSheet } from '../../components/confirm-sheet';
 import { CopyableText } from '../../components/copyable-text';
 import { FormTextField } from '../../components/form-text-field';
 import { IconBadge } from '../../components/icon';
@@ -31,33 +31,29 @@ const KIND_OPTIONS: { value: PassphraseKind; label: string }[] = [
   { value: 'typed', label: 'Type my own' },
 ];
 
+const EMPTY_FIELDS = { savedText: '', passphrase: '', confirmation: '' };
+
 export function BackupForm(): ReactNode {
   const services = useServices();
-  const [kind, setKind] = useState<PassphraseKind>('generated');
-  const [generatedPassphrase] = useState(generatePassphrase);
-  const [isConfirming, setIsConfirming] = useState(false);
-  const form = useForm<PassphraseFormValues>({
+  const [generatedText] = useState(() => generatePassphrase().text);
+  const form = useForm<PassphraseFormValues, unknown, Passphrase>({
     resolver: zodResolver(passphraseFormSchema),
-    defaultValues: { passphrase: '', confirmation: '' },
+    defaultValues: { kind: 'generated', generatedText, ...EMPTY_FIELDS },
   });
+  const kind = useWatch({ control: form.control, name: 'kind' });
   useErrorRevalidation(form);
 
-  const backupAction = useProgressAction((reportProgress) => {
-    if (kind === 'generated') return shareBackup(services, generatedPassphrase, reportProgress);
-    return form.handleSubmit(async ({ passphrase }) => {
+  const backupAction = useProgressAction((reportProgress) =>
+    form.handleSubmit(async (passphrase) => {
       Keyboard.dismiss();
-      if (await shareBackup(services, { kind, text: passphrase }, reportProgress)) form.reset();
-    })();
-  });
+      if (await shareBackup(services, passphrase, reportProgress))
+        form.reset({ ...form.getValues(), ...EMPTY_FIELDS });
+    })(),
+  );
 
   function selectKind(selectedKind: PassphraseKind): void {
     // The screen must keep showing the passphrase that encrypts the file.
-    if (!backupAction.isRunning) setKind(selectedKind);
-  }
-
-  function requestBackup(): void {
-    if (kind === 'generated' && !backupAction.isRunning) setIsConfirming(true);
-    else backupAction.run();
+    if (!backupAction.isRunning) form.setValue('kind', selectedKind);
   }
 
   return (
@@ -77,9 +73,20 @@ export function BackupForm(): ReactNode {
               onChange={selectKind}
             />
           </RowFrame>
-          {kind === 'generated' ? (
-            <CopyableText label="Passphrase" text={generatedPassphrase.text} />
-          ) : (
+          {kind === 'generated' && (
+            <>
+              <CopyableText label="Passphrase" text={generatedText} />
+              <FormTextField
+                name="savedText"
+                label="Your saved copy"
+                kind="code"
+                placeholder="Type or paste it"
+                enterKeyHint="done"
+                onSubmitEditing={() => backupAction.run()}
+              />
+            </>
+          )}
+          {kind === 'typed' && (
             <>
               <FormTextField
                 name="passphrase"
@@ -107,17 +114,9 @@ export function BackupForm(): ReactNode {
         label="Create backup"
         icon={LockKeyhole}
         isLoading={backupAction.isRunning}
-        onPress={requestBackup}
+        onPress={backupAction.run}
       />
       <ProgressBar progress={backupAction.progress} />
-      <ConfirmSheet
-        title="Have you saved the passphrase?"
-        message={`${generatedPassphrase.text}\n\nOnly this passphrase opens the backup, and the app doesn’t keep it. Write it down or put it in a password manager.`}
-        confirmLabel="I have saved it"
-        isVisible={isConfirming}
-        onClose={() => setIsConfirming(false)}
-        onConfirm={backupAction.run}
-      />
     </FormProvider>
   );
 }
