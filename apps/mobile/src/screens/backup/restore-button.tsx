@@ -19,6 +19,14 @@ const OUTCOME_MESSAGES: Record<TransferOutcome, string> = {
   conflict: 'Restored, but another phone already uses this backup’s heartbeat URLs.',
 };
 
+function describeReplacement({ backupSecrets }: RestoreSource): string {
+  const secretsText =
+    backupSecrets === null
+      ? 'Every password, API key and SSH key saved on this phone is deleted, and an export has none to replace them.'
+      : 'So are the passwords, API keys and SSH keys that aren’t in the backup.';
+  return `Your monitors, servers, connected services and profiles are replaced by those in the file. Monitors that aren’t in it are deleted, with their history. ${secretsText}`;
+}
+
 interface RestoreButtonProps {
   source: RestoreSource;
   isDisabled: boolean;
@@ -65,7 +73,7 @@ export function RestoreButton({ source, isDisabled, onRunningChange }: RestoreBu
       />
       <ConfirmSheet
         title="Replace what is on this phone?"
-        message="The monitors, servers, connected services and profiles on this phone are replaced by those in the file, along with their saved passwords and keys."
+        message={describeReplacement(source)}
         confirmLabel="Replace and restore"
         isDestructive
         isVisible={isConfirming}
