@@ -103,6 +103,14 @@ it('deletes a shared file whose content failed', async () => {
   expect(listFiles()).toEqual([]);
 });
 
+it('names a full disk when a shared file cannot be written', async () => {
+  jest.spyOn(fs, 'writeSync').mockImplementationOnce(() => {
+    throw new Error('ENOSPC');
+  });
+
+  await expect(files.shareFile(SHARED_FILE)).rejects.toThrow('storage is full');
+});
+
 describe('deleteCachedFiles', () => {
   it('deletes the last shared file', async () => {
     await files.shareFile(SHARED_FILE);

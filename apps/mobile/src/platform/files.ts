@@ -3,6 +3,7 @@ import { Directory, File, type FileHandle, FileMode, Paths } from 'expo-file-sys
 import { shareAsync } from 'expo-sharing';
 import { Platform } from 'react-native';
 
+import { StorageError } from '../database/storage-error';
 import type { ByteRange, Files, PickedFile } from '../services/files';
 
 const SHARED_DIRECTORY_NAME = 'shared';
@@ -44,6 +45,15 @@ function readRange(handle: FileHandle, { offset, length }: ByteRange): Uint8Arra
   return handle.readBytes(length);
 }
 
+/** expo-file-system has no error code for a full disk. */
+function writeChunk(handle: FileHandle, chunk: Uint8Array): void {
+  try {
+    handle.writeBytes(chunk);
+  } catch (error) {
+    throw new StorageError(error);
+  }
+}
+
 /** expo-document-picker passes `asCopy: true` on iOS, whatever `copyToCacheDirectory` is. */
 function createIosReader(copy: File): PickedFile['readBytes'] {
   const fullRange = { offset: 0, length: copy.size };
@@ -82,7 +92,7 @@ export const files: Files = {
     file.create();
     const handle = file.open();
     try {
-      await sharedFile.writeContent((chunk) => handle.writeBytes(chunk));
+      await sharedFile.writeContent((chunk) => writeChunk(handle, chunk));
     } catch (error) {
       file.delete();
       throw error;

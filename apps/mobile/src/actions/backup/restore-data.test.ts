@@ -1,8 +1,9 @@
 import { readFileSync } from 'node:fs';
 import path from 'node:path';
 
+import { createHourlyAggregate } from '@uptime/core/hourly-aggregate';
 import { INITIAL_MONITOR_STATE } from '@uptime/core/monitor-state';
-import { DAY_MS, MINUTE_MS } from '@uptime/core/time';
+import { DAY_MS, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import {
   buildCheckResult,
   buildHttpConfig,
@@ -15,7 +16,7 @@ import { seedFullInstall, seedPlaceholderSecrets } from '@uptime/dev/scenarios/s
 import { buildIntegration } from '@uptime/dev/scenarios/sample-integrations';
 import { seedSecrets } from '@uptime/dev/scenarios/sample-secrets';
 import { buildServer } from '@uptime/dev/scenarios/sample-servers';
-import { createBackupFile, dumpTables, exportJson, restoreFile } from '@uptime/test/support/backup';
+import { createBackupFile, dumpTables, exportJson, openFile, restoreFile } from '@uptime/test/support/backup';
 import {
   fetchMonitor,
   getDeliveredTitles,
@@ -28,18 +29,19 @@ import type { TestServices } from '@uptime/test/support/test-services';
 
 import { fetchConfiguration } from '../../database/queries/export-rows';
 import { checkResultsTable, queryStatusChanges } from '../../database/tables/check-results';
-import { queryHourlyAggregates } from '../../database/tables/hourly-aggregates';
+import { hourlyAggregatesTable, queryHourlyAggregates } from '../../database/tables/hourly-aggregates';
 import { incidentsTable, queryIncidents } from '../../database/tables/incidents';
 import { integrationsTable } from '../../database/tables/integrations';
 import { monitorsTable, queryMonitors } from '../../database/tables/monitors';
 import { serversTable } from '../../database/tables/servers';
+import { applyChanges } from '../../database/transaction';
 import { runDueChecks } from '../checks/run-due-checks';
 import { deleteMonitors } from '../monitors/delete-monitors';
 import { getPlan } from '../plan/plan';
 import { deleteAllData } from '../privacy/delete-all-data';
 import { readSecret } from '../secrets/secrets';
 import { readPendingTransfer } from './pending-transfer';
-import { cleanUpInterruptedRestore } from './restore-data';
+import { cleanUpInterruptedRestore, restoreData } from './restore-data';
 import { listSecretKeys, readSecretEntries } from './secret-entries';
 
 const STATUS_CHANGE = { ...buildCheckResult(), id: 'change', monitorId: 'nas', isStatusChange: true };
@@ -61,6 +63,11 @@ async function dumpState(services: TestServices): Promise<object> {
     secrets: await listItemSecrets(services),
     pendingTransfer: await readPendingTransfer(services),
   };
+}
+
+function failInsertions({ database }: TestServices, tableName: string): Promise<void> {
+  const sql = `create trigger fail_insert before insert on ${tableName} begin select raise(abort, 'disk full'); end`;
+  return database.adapter.unsafeExecute({ sqls: [[sql, []]] });
 }
 
 function readFixture(fileName: string): Uint8Array {
@@ -175,6 +182,45 @@ describe('restoring a backup', () => {
     await restoreFile(newPhone, await createBackupFile(oldPhone));
 
     expect(getDeliveredTitles(newPhone)).toEqual([]);
+  });
+
+  it('lets another transaction commit while it rebuilds the daily totals', async () => {
+    const aggregates = [1, 2, 3].map((dayIndex) => createHourlyAggregate('nas', dayIndex * DAY_MS));
+    await insertRows(oldPhone, hourlyAggregatesTable, aggregates);
+    const source = await openFile(newPhone, await createBackupFile(oldPhone));
+    const events: string[] = [];
+    let transaction: Promise<unknown> | undefined;
+
+    await restoreData(newPhone, source, (step, fraction) => {
+      if (step !== 'sum_totals' || fraction === 0) return;
+      events.push('progress');
+      transaction ??= applyChanges(newPhone.database, []).then(() => events.push('commit'));
+    });
+    await transaction;
+
+    expect(events.at(-1)).toBe('progress');
+  });
+
+  it('adds up a day that has more than one page of aggregates', async () => {
+    const monitors = Array.from({ length: 45 }, (_, index) => buildMonitor({ id: `monitor-${index}` }));
+    const aggregates = monitors.flatMap(({ id }) =>
+      Array.from({ length: 24 }, (_, hour) => ({ ...createHourlyAggregate(id, hour * HOUR_MS), upMs: 1 })),
+    );
+    await insertRows(oldPhone, monitorsTable, monitors);
+    await insertRows(oldPhone, hourlyAggregatesTable, aggregates);
+
+    await restoreFile(newPhone, await createBackupFile(oldPhone));
+
+    expect((await dumpTables(newPhone)).daily_totals?.[0]).toMatchObject({ startAt: 0, upMs: 1080 });
+  });
+
+  it('names a full disk that stops it after the commit', async () => {
+    await insertRows(newPhone, monitorsTable, await queryMonitors(oldPhone.database).fetch());
+    await failInsertions(newPhone, 'check_results');
+
+    await expect(restoreFile(newPhone, await createBackupFile(oldPhone))).rejects.toThrow(
+      /^Your setup is restored.*storage is full/,
+    );
   });
 
   it('does not take the plan from the file', async () => {
@@ -399,8 +445,7 @@ describe('a restore that does not commit', () => {
   it.each(['incidents', 'hourly_aggregates', 'servers'])(
     'changes nothing when a write to %s fails',
     async (tableName) => {
-      const sql = `create trigger fail_insert before insert on ${tableName} begin select raise(abort, 'disk full'); end`;
-      await newPhone.database.adapter.unsafeExecute({ sqls: [[sql, []]] });
+      await failInsertions(newPhone, tableName);
 
       await Promise.allSettled([restoreFile(newPhone, file)]);
 

@@ -104,8 +104,11 @@ async function writeSource(
   try {
     await copyHistory(services, source, existingIds, (fraction) => reportProgress('merge_history', fraction));
   } catch (error) {
-    crashReporter.reportError(error);
-    throw new UserFacingError('Your setup is restored, but not all of its history. Restore the file again.');
+    if (!(error instanceof UserFacingError)) crashReporter.reportError(error);
+    const causeText = error instanceof UserFacingError ? ` ${error.message}` : '';
+    throw new UserFacingError(
+      `Your setup is restored, but not all of its history.${causeText} Restore the file again.`,
+    );
   }
   return outcome;
 }

@@ -2,13 +2,12 @@ import { forEachHistoryBatch } from '@uptime/core/export-format-parser';
 import { maskIncident } from '@uptime/core/export-format-redaction';
 import { clearDanglingParent, collectIds } from '@uptime/core/export-format-references';
 
-import { fetchMonitorAggregates } from '../../database/queries/export-rows';
-import { buildTableReplacement } from '../../database/queries/replace-rows';
+import { forEachAggregatePageOfDay, listAggregateDays } from '../../database/queries/export-rows';
 import { deleteMonitorHistory, insertMissingHistory } from '../../database/queries/restore-history';
-import { type DailyTotal, dailyTotalsTable } from '../../database/tables/daily-totals';
+import { type DailyTotal, dailyTotalsTable, queryDailyTotals } from '../../database/tables/daily-totals';
 import { queryMonitors } from '../../database/tables/monitors';
 import { putSetting, querySetting, type Setting, settingsTable } from '../../database/tables/settings';
-import { type Change, deleteRow, runTransaction } from '../../database/transaction';
+import { applyChanges, type Change, deleteRow, putRow, runTransaction } from '../../database/transaction';
 import { yieldToEventLoop } from '../../database/yield-to-event-loop';
 import type { Services } from '../../services/services';
 import { addToDailyTotals } from '../history/daily-totals';
@@ -54,15 +53,27 @@ export async function copyHistory(
   });
 }
 
-async function sumDailyTotals({ database }: Services, reportProgress: ReportProgress): Promise<DailyTotal[]> {
-  const monitors = await queryMonitors(database).fetch();
-  let totals: DailyTotal[] = [];
-  for (const [index, { id }] of monitors.entries()) {
-    reportProgress('sum_totals', index / monitors.length);
-    totals = addToDailyTotals(totals, await fetchMonitorAggregates(database, id), 1);
-    await yieldToEventLoop();
+function rebuildDailyTotal({ database }: Services, dayStartAt: number): Promise<void> {
+  return runTransaction(database, async () => {
+    let totals: DailyTotal[] = [];
+    await forEachAggregatePageOfDay(database, dayStartAt, async (aggregates) => {
+      totals = addToDailyTotals(totals, aggregates, 1);
+      await yieldToEventLoop();
+    });
+    const [total] = totals;
+    return [total ? putRow(dailyTotalsTable, total) : deleteRow(dailyTotalsTable, String(dayStartAt))];
+  });
+}
+
+/** Each day has its own transaction, so that a running monitoring cycle can store its results in between. */
+async function rebuildDailyTotals(services: Services, reportProgress: ReportProgress): Promise<void> {
+  const { database } = services;
+  const storedDayStarts = (await queryDailyTotals(database).fetch()).map(({ startAt }) => startAt);
+  const dayStarts = [...new Set([...storedDayStarts, ...(await listAggregateDays(database))])];
+  for (const [index, dayStartAt] of dayStarts.entries()) {
+    reportProgress('sum_totals', index / dayStarts.length);
+    await rebuildDailyTotal(services, dayStartAt);
   }
-  return totals;
 }
 
 /**
@@ -79,12 +90,6 @@ export async function cleanUpHistory(services: Services, reportProgress: ReportP
     database,
     cleanupIds.filter((id) => !storedIds.has(id)),
   );
-  await runTransaction(database, async () => [
-    ...(await buildTableReplacement(
-      database,
-      dailyTotalsTable,
-      await sumDailyTotals(services, reportProgress),
-    )),
-    deleteRow(settingsTable, CLEANUP_MONITOR_IDS_SETTING.key),
-  ]);
+  await rebuildDailyTotals(services, reportProgress);
+  await applyChanges(database, [deleteRow(settingsTable, CLEANUP_MONITOR_IDS_SETTING.key)]);
 }

@@ -2,6 +2,7 @@ import { type Database, Q } from '@nozbe/watermelondb';
 import type { Configuration } from '@uptime/core/export-format';
 import type { HourlyAggregate } from '@uptime/core/hourly-aggregate';
 import type { PhoneIncident } from '@uptime/core/incident';
+import { DAY_MS, getBucketStart } from '@uptime/core/time';
 
 import { fetchUncachedRows } from '../live-query';
 import type { Row, Table } from '../table';
@@ -101,4 +102,35 @@ export function forEachResultPage(
 
 export function fetchMonitorAggregates(database: Database, monitorId: string): Promise<HourlyAggregate[]> {
   return fetchUncachedRows(database, hourlyAggregatesTable, Q.where('monitorId', monitorId));
+}
+
+/** Returns the start of each UTC day that has an hourly aggregate. */
+export async function listAggregateDays(database: Database): Promise<number[]> {
+  const dayStarts: number[] = [];
+  for (;;) {
+    const [aggregate] = await fetchUncachedRows(
+      database,
+      hourlyAggregatesTable,
+      Q.where('startAt', Q.gte((dayStarts.at(-1) ?? -DAY_MS) + DAY_MS)),
+      Q.sortBy('startAt'),
+      Q.take(1),
+    );
+    if (aggregate === undefined) return dayStarts;
+    dayStarts.push(getBucketStart(aggregate.startAt, DAY_MS));
+  }
+}
+
+export function forEachAggregatePageOfDay(
+  database: Database,
+  dayStartAt: number,
+  handlePage: (aggregates: HourlyAggregate[]) => Promise<void>,
+): Promise<void> {
+  const buildClauses = ({ startAt, id } = { startAt: dayStartAt, id: '' }): Q.Clause[] => [
+    Q.where('startAt', Q.gte(startAt)),
+    Q.where('startAt', Q.lt(dayStartAt + DAY_MS)),
+    Q.or(Q.where('startAt', Q.gt(startAt)), Q.where('id', Q.gt(id))),
+    Q.sortBy('startAt'),
+    Q.sortBy('id'),
+  ];
+  return forEachPage(database, hourlyAggregatesTable, buildClauses, handlePage);
 }
