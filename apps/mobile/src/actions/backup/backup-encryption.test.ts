@@ -38,6 +38,17 @@ function removeFirstChunk(file: Uint8Array): Uint8Array {
   return concatBytes(file.subarray(0, HEADER_BYTES), file.subarray(HEADER_BYTES + ENCRYPTED_CHUNK_BYTES));
 }
 
+function swapFirstChunks(file: Uint8Array): Uint8Array {
+  const secondOffset = HEADER_BYTES + ENCRYPTED_CHUNK_BYTES;
+  const thirdOffset = secondOffset + ENCRYPTED_CHUNK_BYTES;
+  return concatBytes(
+    file.subarray(0, HEADER_BYTES),
+    file.subarray(secondOffset, thirdOffset),
+    file.subarray(HEADER_BYTES, secondOffset),
+    file.subarray(thirdOffset),
+  );
+}
+
 it.each([0, 65_536, 65_537, 131_072])('decrypts what it encrypted, for %i bytes', async (byteCount) => {
   const plaintext = Uint8Array.from({ length: byteCount }, (_, index) => index % 251);
 
@@ -96,13 +107,14 @@ it.each<[string, (file: Uint8Array) => Uint8Array]>([
   ['ends inside its header', (file) => file.subarray(0, 20)],
   ['ends between two chunks', (file) => file.subarray(0, HEADER_BYTES + ENCRYPTED_CHUNK_BYTES)],
   ['lacks a chunk', removeFirstChunk],
+  ['has two chunks swapped', swapFirstChunks],
   ['has a changed bit', (file) => file.map((byte, index) => (index === 100 ? byte ^ 1 : byte))],
   ['has no chunk', (file) => file.subarray(0, HEADER_BYTES)],
   ['has an extra byte', (file) => concatBytes(file, Uint8Array.of(0))],
   ['names an unknown key derivation', (file) => file.fill(3, 9, 10)],
   ['asks for a gigabyte of memory as version 1', (file) => file.fill(1, 8, 9).fill(20, 9, 10)],
 ])('reports a file that %s as damaged', async (_description, damageFile) => {
-  const file = damageFile(await encryptBytes(new Uint8Array(70_000)));
+  const file = damageFile(await encryptBytes(new Uint8Array(140_000)));
 
   await expect(decryptBackup(file)).rejects.toThrow(FILE_ERROR_MESSAGES.damaged);
 });

@@ -112,6 +112,26 @@ describe('the JSON export', () => {
   });
 });
 
+describe.each([
+  ['JSON', exportJson],
+  ['CSV', exportCsv],
+])('a token in a stored text stays out of the %s export', (_format, exportText) => {
+  const text = 'example.com/health?token=SECRET123';
+
+  it('in a monitor’s name', async () => {
+    await insertRows(services, monitorsTable, [buildMonitor({ name: text })]);
+    await insertResults(1);
+
+    expect(await exportText(services)).not.toContain('SECRET123');
+  });
+
+  it('in a status change', async () => {
+    await insertResults(1, { detail: text, isStatusChange: true });
+
+    expect(await exportText(services)).not.toContain('SECRET123');
+  });
+});
+
 it('shares no backup when the owner does not authenticate', async () => {
   services.deviceAuthentication.shouldSucceed = false;
 
