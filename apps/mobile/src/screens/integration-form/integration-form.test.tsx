@@ -1,5 +1,6 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { startFakeProviders } from '@uptime/dev/servers/providers/fake-providers';
+import { buildFakeMonitor } from '@uptime/dev/servers/providers/sample-monitors';
 import { stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
 import { connectTestProvider, type IntegrationFixture } from '@uptime/test/support/integration-fixture';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
@@ -41,7 +42,9 @@ it('keeps a field that changed while the form was open', async () => {
 });
 
 it('saves a new address with the saved key after a confirmation', async () => {
-  const { baseUrl } = (await stopAfterTest(startFakeProviders())).getConnection('uptime_kuma');
+  const providers = await stopAfterTest(startFakeProviders());
+  providers.accounts.uptime_kuma.monitors = [buildFakeMonitor()];
+  const { baseUrl } = providers.getConnection('uptime_kuma');
   const { services, integrationId } = await openEditForm();
   fireEvent.changeText(screen.getByLabelText('Address'), baseUrl);
   fireEvent.press(screen.getByLabelText('Save'));
