@@ -79,6 +79,7 @@ describe('the app lock', () => {
 
   it('keeps a typed draft', async () => {
     await pressUnlock();
+    fireEvent.press(await screen.findByText('Type my own'));
     fireEvent.changeText(await screen.findByLabelText('Passphrase'), 'draft');
     services.deviceAuthentication.shouldSucceed = false;
     await stayInBackground(60_000);
