@@ -12,6 +12,8 @@ const typescript = require('typescript-eslint');
 const restrictedApiRules = require('./dev/lint/restricted-apis');
 const importZones = require('./dev/lint/import-zones');
 
+const noDirectoryCycle = require('./dev/lint/no-directory-cycle');
+
 const testFiles = ['**/*.test.{ts,tsx}'];
 
 const nodeModules = {
@@ -25,6 +27,13 @@ const reactModules = {
 };
 const watermelonModules = { regex: '^@nozbe/', message: 'Only database/ imports WatermelonDB.' };
 const iconIndex = { regex: '^lucide-react-native$', allowTypeImports: true, message: 'Import /icons/NAME.' };
+
+const unpublishedWrites = {
+  regex: '/(transaction|store-changes|secrets|integration-snapshot|store-sync|commit-changes)$',
+  importNamePattern: '^(runTransaction|applyChanges|commitWithSecrets|publishChanges|store[A-Z].*)$',
+  message: 'Write with commitChanges, which also updates notifications, widgets and the relay.',
+};
+const uiModules = { regex: '/(components|hooks|theme)/', message: 'An action has no React.' };
 
 function restrictImports(directory, patterns) {
   return {
@@ -41,7 +50,7 @@ module.exports = defineConfig(
   {
     files: ['**/*.{ts,tsx}'],
     extends: [typescript.configs.strict],
-    plugins: { 'import-x': importX },
+    plugins: { 'import-x': importX, local: { rules: { 'no-directory-cycle': noDirectoryCycle } } },
     settings: {
       'import-x/extensions': ['.ts', '.tsx'],
       'import-x/ignore': ['node_modules'],
@@ -73,11 +82,16 @@ module.exports = defineConfig(
     files: ['{apps,packages}/**/*.{ts,tsx}'],
     ignores: testFiles,
     rules: {
+      'local/no-directory-cycle': 'error',
       'import-x/no-cycle': ['error', { ignoreExternal: true }],
       'import-x/no-restricted-paths': ['error', { basePath: __dirname, zones: importZones }],
     },
   },
-  { files: ['{apps/mobile/src,packages}/**/*.{ts,tsx}'], ignores: testFiles, rules: restrictedApiRules },
+  {
+    files: ['{apps/mobile/src,packages}/**/*.{ts,tsx}'],
+    ignores: [...testFiles, 'packages/node-network/**'],
+    rules: restrictedApiRules,
+  },
   {
     files: ['{apps/mobile,dev}/**/*.{ts,tsx}'],
     plugins: { 'react-hooks': reactHooks },
@@ -85,7 +99,21 @@ module.exports = defineConfig(
   },
   restrictImports('packages', [nodeModules, reactModules, watermelonModules]),
   restrictImports('apps/mobile/src', [nodeModules, watermelonModules, iconIndex]),
-  restrictImports('apps/mobile/src/actions', [nodeModules, reactModules, watermelonModules]),
+  restrictImports('packages/node-network', [reactModules, watermelonModules]),
+  restrictImports('apps/mobile/src/{app,features,components,hooks}', [
+    nodeModules,
+    watermelonModules,
+    iconIndex,
+    unpublishedWrites,
+  ]),
+  restrictImports('apps/mobile/src/features/*/actions', [
+    nodeModules,
+    reactModules,
+    watermelonModules,
+    uiModules,
+    unpublishedWrites,
+  ]),
+  restrictImports('apps/mobile/src/engine', [nodeModules, reactModules, watermelonModules]),
   restrictImports('apps/mobile/src/database', [nodeModules, reactModules]),
   { files: testFiles, extends: [jest.configs['flat/recommended']] },
 );

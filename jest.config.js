@@ -7,7 +7,6 @@ const esModulePackages = [
   '@scure',
   '@peculiar',
   'asn1js',
-  'cookie',
   'croner',
   'fastify-type-provider-zod',
   'geolib',

@@ -1,10 +1,10 @@
-import type { CheckResult } from '@uptime/core/check-result';
-import type { Group } from '@uptime/core/group';
-import type { PhoneIncident } from '@uptime/core/incident';
-import { createIncident } from '@uptime/core/incident-transitions';
-import type { Monitor } from '@uptime/core/monitor';
-import { DEFAULT_EXPECTED_STATUSES, type HttpConfig } from '@uptime/core/monitor-config';
-import { INITIAL_MONITOR_STATE, type MonitorState } from '@uptime/core/monitor-state';
+import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { createIncident } from '@uptime/core/alerting/incident-transitions';
+import type { CheckResult } from '@uptime/core/monitors/check-result';
+import type { Group } from '@uptime/core/monitors/group';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { DEFAULT_EXPECTED_STATUSES, type HttpConfig } from '@uptime/core/monitors/monitor-config';
+import { INITIAL_MONITOR_STATE, type MonitorState } from '@uptime/core/monitors/monitor-state';
 
 /** The time at which the fake clock of tests and scenarios starts: Friday 09:41 UTC. */
 export const START_AT = Date.UTC(2027, 0, 8, 9, 41);

@@ -1,14 +1,17 @@
+import dns from 'node:dns/promises';
 import path from 'node:path';
 import { parseArgs } from 'node:util';
 
+import { DNS_PORT } from '@uptime/core/endpoint';
+import { type NetworkClients, NetworkError } from '@uptime/core/network';
+import { createNodeNetworkClients } from '@uptime/node-network/network-clients';
 import concurrently from 'concurrently';
 
 import { startBridgeServer } from './bridge/server';
 import { DEFAULT_PREVIEW_PORT, getDevPorts } from './ports';
-import { createLoopbackHttpClient } from './relay/loopback-http-client';
 import { startDevRelay } from './relay/start-dev-relay';
 import { startSampleTargets } from './sample-targets';
-import { createNodeNetworkClients } from './servers/network/node-network-clients';
+import { createLoopbackClients } from './servers/network/loopback-clients';
 import { routeHostedProviders } from './servers/providers/route-hosted-providers';
 
 const { values: options } = parseArgs({
@@ -33,7 +36,10 @@ async function startOptionalRelay(allowedOrigins: string[]): Promise<string> {
   // A phone reaches the relay on Metro's host, so the relay then listens on the same interfaces as Metro.
   const host = options['preview-only'] ? '127.0.0.1' : '0.0.0.0';
   const databaseName = `uptime_dev_${ports.relay}`;
-  const httpClient = routeHostedProviders(createLoopbackHttpClient(), `http://127.0.0.1:${ports.providers}`);
+  const httpClient = routeHostedProviders(
+    createLoopbackClients().httpClient,
+    `http://127.0.0.1:${ports.providers}`,
+  );
   try {
     await startDevRelay({
       httpClient,
@@ -49,10 +55,22 @@ async function startOptionalRelay(allowedOrigins: string[]): Promise<string> {
   }
 }
 
+/** The preview stands in for a phone, so it reaches each host that its user enters. */
+function createPreviewClients(): NetworkClients {
+  return createNodeNetworkClients({
+    systemResolver: { host: dns.getServers()[0] ?? '127.0.0.1', port: DNS_PORT },
+    async addressPolicy(host) {
+      const [first, ...others] = await dns.lookup(host, { all: true }).catch(() => []);
+      if (first === undefined) throw new NetworkError('dns_failure');
+      return [first.address, ...others.map(({ address }) => address)];
+    },
+  });
+}
+
 async function main(): Promise<void> {
   const previewUrl = `http://localhost:${ports.preview}`;
   const allowedOrigins = [previewUrl, `http://127.0.0.1:${ports.preview}`];
-  await startBridgeServer({ ...createNodeNetworkClients(), port: ports.bridge, allowedOrigins });
+  await startBridgeServer({ ...createPreviewClients(), port: ports.bridge, allowedOrigins });
 
   const commands = [buildExpoCommand('preview', `--web --localhost --port ${ports.preview}`)];
   const addresses: Record<string, string> = { 'App preview': previewUrl };

@@ -21,9 +21,9 @@ import {
 } from '@uptime/test/support/native/notifications';
 import { nativeState } from '@uptime/test/support/native/runtime';
 
-import { IS_ONBOARDED_SETTING } from './src/actions/onboarding/complete-onboarding';
 import { putSetting } from './src/database/tables/settings';
 import { applyChanges } from './src/database/transaction';
+import { IS_ONBOARDED_SETTING } from './src/features/onboarding/actions/complete-onboarding';
 
 /** A shutdown has the same effect. expo-notifications keeps its own list of the scheduled notifications. */
 function forceStopApp(): void {

@@ -1,4 +1,5 @@
 // Jest runs this file twice: for iOS in the `screens` project, and for Android in the `android` project.
+
 import { once } from 'node:events';
 import { setImmediate } from 'node:timers/promises';
 
@@ -27,10 +28,10 @@ import { nativeEvents } from '@uptime/test/support/native/runtime';
 import { waitUntil } from '@uptime/test/support/relay/wait-until';
 import { Platform } from 'react-native';
 
-import { PENDING_ACKNOWLEDGEMENTS_SETTING } from './src/actions/incidents/pending-acknowledgements';
-import { LAST_PUSH_RECEIVED_AT_SETTING } from './src/actions/relay/relay-settings';
 import { queryUnresolvedIncidents } from './src/database/tables/incidents';
 import { querySetting } from './src/database/tables/settings';
+import { PENDING_ACKNOWLEDGEMENTS_SETTING } from './src/engine/incidents/pending-responses';
+import { LAST_PUSH_RECEIVED_AT_SETTING } from './src/engine/relay/relay-settings';
 
 const CRITICAL_INCIDENT_FIELDS = {
   categoryIdentifier: 'incident',

@@ -5,7 +5,9 @@ WORKDIR /app
 
 COPY package.json package-lock.json .npmrc ./
 COPY apps/relay/package.json apps/relay/
+COPY packages/checks/package.json packages/checks/
 COPY packages/core/package.json packages/core/
+COPY packages/node-network/package.json packages/node-network/
 COPY packages/providers/package.json packages/providers/
 RUN npm ci --omit=dev --workspace @uptime/relay && npm cache clean --force
 

@@ -2,7 +2,7 @@ import { once } from 'node:events';
 
 import { WebSocket } from 'ws';
 
-import { createNodeNetworkClients } from '../servers/network/node-network-clients';
+import { createLoopbackClients } from '../servers/network/loopback-clients';
 import { createSocketRecorder } from '../servers/network/socket-recorder';
 import { startTcpServer } from '../servers/targets/tcp-server';
 import { stopAfterTest } from '../servers/targets/test-servers';
@@ -12,7 +12,7 @@ import { startTestBridge } from './test-bridge';
 async function openBridgedSocket() {
   const { host, port } = await stopAfterTest(startTcpServer());
   const target = { host, port, timeoutMs: 60_000 };
-  const bridge = await startTestBridge(createNodeNetworkClients());
+  const bridge = await startTestBridge(createLoopbackClients());
   const client = createBridgeClient(bridge.url);
   const recorder = createSocketRecorder();
   await client.tcpConnector.openSocket(target, recorder);
@@ -22,7 +22,7 @@ async function openBridgedSocket() {
 it.each(['http://other.test', 'http://preview.test:81', undefined])(
   'rejects the origin %s',
   async (origin) => {
-    const { url } = await startTestBridge(createNodeNetworkClients());
+    const { url } = await startTestBridge(createLoopbackClients());
 
     await expect(once(new WebSocket(url, { origin }), 'open')).rejects.toThrow(
       'Unexpected server response: 401',
@@ -48,7 +48,7 @@ it('rejects a call with cancelled while the bridge is stopped', async () => {
 it('reconnects on the first call after the bridge restarts', async () => {
   const { bridge, client, target, recorder } = await openBridgedSocket();
   await Promise.all([bridge.close(), recorder.result]);
-  await startTestBridge(createNodeNetworkClients(), Number(new URL(bridge.url).port));
+  await startTestBridge(createLoopbackClients(), Number(new URL(bridge.url).port));
 
   expect(await client.networkProbe.probeTcp(target)).toEqual({ latencyMs: expect.any(Number) });
 });

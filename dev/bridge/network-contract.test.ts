@@ -3,8 +3,7 @@ import { X509Certificate } from 'node:crypto';
 import type { HttpRequest, NetworkClients } from '@uptime/core/network';
 import { decode } from 'dns-packet';
 
-import type { NodeNetworkOptions } from '../servers/network/node-lookup';
-import { createNodeNetworkClients } from '../servers/network/node-network-clients';
+import { createLoopbackClients, type LoopbackOptions } from '../servers/network/loopback-clients';
 import { createSocketRecorder } from '../servers/network/socket-recorder';
 import { generateCertificate, generateCertificateAuthority } from '../servers/targets/certificates';
 import { startDnsServer } from '../servers/targets/dns-server';
@@ -21,10 +20,10 @@ describe.each([
   ['Node', async (clients: NetworkClients) => clients],
   ['the bridge', async (clients: NetworkClients) => createBridgeClient((await startTestBridge(clients)).url)],
 ])('%s', (_name, wrapClients) => {
-  const createClients = (options?: NodeNetworkOptions) => wrapClients(createNodeNetworkClients(options));
+  const createClients = (options?: LoopbackOptions) => wrapClients(createLoopbackClients(options));
 
   describe('HttpClient', () => {
-    async function sendRequest(url: string, overrides?: Partial<HttpRequest>, options?: NodeNetworkOptions) {
+    async function sendRequest(url: string, overrides?: Partial<HttpRequest>, options?: LoopbackOptions) {
       const { httpClient } = await createClients(options);
       return httpClient.sendRequest({ ...baseRequest, url, ...overrides });
     }

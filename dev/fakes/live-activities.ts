@@ -1,4 +1,4 @@
-import type { LiveActivityProps } from '@uptime/core/live-activity';
+import type { LiveActivityProps } from '@uptime/core/alerting/live-activity';
 import type {
   LiveActivities,
   LiveActivityContent,

@@ -1,5 +1,5 @@
-import type { Coordinates } from '@uptime/core/profile-geofence';
-import { getSide } from '@uptime/mobile/src/actions/profiles/geofence-states';
+import type { Coordinates } from '@uptime/core/automation/profile-geofence';
+import { getSide } from '@uptime/mobile/src/engine/geofences/geofence-states';
 import type {
   GeofenceHandler,
   GeofenceRegion,

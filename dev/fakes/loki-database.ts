@@ -1,6 +1,7 @@
 import LokiJSAdapter from '@nozbe/watermelondb/adapters/lokijs';
-import { type AppDatabase, openDatabase } from '@uptime/mobile/src/database/open-database';
-import { migrations, schema } from '@uptime/mobile/src/database/schema';
+import { openDatabase } from '@uptime/mobile/src/database/setup/open-database';
+import { migrations, schema } from '@uptime/mobile/src/database/setup/schema';
+import type { AppDatabase } from '@uptime/mobile/src/database/table';
 
 /** Persists to IndexedDB under `persistentName`. Without one, the database exists only in memory. */
 export function openLokiDatabase(persistentName?: string): AppDatabase {

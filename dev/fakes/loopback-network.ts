@@ -1,4 +1,4 @@
-import { getHostScope } from '@uptime/checks/host-scope';
+import { getHostScope } from '@uptime/checks/targets/host-scope';
 import { type NetworkClients, NetworkError } from '@uptime/core/network';
 
 function callIfLoopback<T>(host: string, call: () => Promise<T>): Promise<T> {

@@ -1,4 +1,4 @@
-import type { NetworkState } from '@uptime/core/allowed-networks';
+import type { NetworkState } from '@uptime/core/monitors/allowed-networks';
 import type { NetworkInfo } from '@uptime/mobile/src/services/network-info';
 
 import { createListeners } from './listeners';

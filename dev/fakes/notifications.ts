@@ -1,4 +1,4 @@
-import type { Alert, AlertData } from '@uptime/core/alert';
+import type { Alert, AlertData } from '@uptime/core/alerting/alert';
 import type { Clock } from '@uptime/mobile/src/services/clock';
 import type {
   NotificationAction,

@@ -1,5 +1,5 @@
-import { alertSchema } from '@uptime/core/relay/alerts';
-import { createToken } from '@uptime/mobile/src/actions/random-ids';
+import { alertSchema } from '@uptime/core/relay/incidents';
+import { createToken } from '@uptime/mobile/src/engine/runtime/random-ids';
 
 import type { FakePushTransport } from './push-transport';
 

@@ -1,4 +1,4 @@
-import type { Alert } from '@uptime/core/alert';
+import type { Alert } from '@uptime/core/alerting/alert';
 import type { Notifications } from '@uptime/mobile/src/services/notifications';
 import type { DevicePushToken, PushHandler, PushTransport } from '@uptime/mobile/src/services/push-transport';
 

@@ -40,6 +40,7 @@ module.exports = {
       property,
       message: formatterMessage,
     })),
+    { property: 'presentAlert', message: 'Call deliverAlert, which checks policy and permission.' },
     { object: 'router', property: 'push', message: 'A double tap pushes twice. Use router.navigate.' },
   ],
   'no-restricted-syntax': [

@@ -1,4 +1,4 @@
-import './covered-screens.css';
+import './phone-behavior.css';
 
 import { startApp } from '@uptime/mobile/src/start-app';
 import { Appearance } from 'react-native';

@@ -1,5 +1,5 @@
 import type { NetworkClients } from '@uptime/core/network';
-import type { AppDatabase } from '@uptime/mobile/src/database/open-database';
+import type { AppDatabase } from '@uptime/mobile/src/database/table';
 import type { Clock } from '@uptime/mobile/src/services/clock';
 import type { Services } from '@uptime/mobile/src/services/services';
 

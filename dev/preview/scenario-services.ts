@@ -1,4 +1,4 @@
-import { completeOnboarding } from '@uptime/mobile/src/actions/onboarding/complete-onboarding';
+import { completeOnboarding } from '@uptime/mobile/src/features/onboarding/actions/complete-onboarding';
 
 import { START_AT } from '../builders';
 import { createFakeClock } from '../fakes/clock';

@@ -1,10 +1,10 @@
 import type { HttpClient } from '@uptime/core/network';
-import { readConfig } from '@uptime/relay/src/config';
 import { describeDatabaseError } from '@uptime/relay/src/database/connection';
+import { readConfig } from '@uptime/relay/src/environment/config';
 import { startRelay } from '@uptime/relay/src/start-relay';
 
+import { createLoopbackClients } from '../servers/network/loopback-clients';
 import { buildRelayEnvironment } from './environment';
-import { createLoopbackHttpClient } from './loopback-http-client';
 import { ensureDatabase, SERVER_URL } from './postgres';
 import { startWebSocketPushSender } from './web-socket-push-sender';
 
@@ -57,7 +57,7 @@ export async function startDevRelay(options: DevRelayOptions): Promise<DevRelay>
   const pushSender = await startWebSocketPushSender({ host, port: pushPort, allowedOrigins });
   const { url, close } = await startRelay(config, {
     pushSender,
-    httpClient: options.httpClient ?? createLoopbackHttpClient(),
+    httpClient: options.httpClient ?? createLoopbackClients().httpClient,
     clock: Date,
     logStream: { write: printWarning },
   });

@@ -2,7 +2,7 @@ import { once } from 'node:events';
 import type { IncomingMessage } from 'node:http';
 import type { AddressInfo } from 'node:net';
 
-import type { Alert } from '@uptime/core/alert';
+import type { Alert } from '@uptime/core/alerting/alert';
 import type { PushSender } from '@uptime/relay/src/push/push-sender';
 import { type WebSocket, WebSocketServer } from 'ws';
 

@@ -1,10 +1,10 @@
-import { PLAN_SETTING } from '@uptime/mobile/src/actions/plan/plan';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { nfcTagsTable } from '@uptime/mobile/src/database/tables/nfc-tags';
 import { profilesTable } from '@uptime/mobile/src/database/tables/profiles';
 import { serversTable } from '@uptime/mobile/src/database/tables/servers';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
+import { PLAN_SETTING } from '@uptime/mobile/src/engine/context/plan';
 
 import { buildMonitor, START_AT } from '../builders';
 import { HOME_NETWORK } from '../fakes/network-info';

@@ -1,6 +1,6 @@
-import { PLAN_SETTING } from '@uptime/mobile/src/actions/plan/plan';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges } from '@uptime/mobile/src/database/transaction';
+import { PLAN_SETTING } from '@uptime/mobile/src/engine/context/plan';
 
 import { seedHealthyMonitors } from './sample-data';
 import type { FakeServices, Scenario } from './scenario';

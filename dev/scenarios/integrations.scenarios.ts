@@ -1,26 +1,23 @@
-import type { Integration } from '@uptime/core/integration';
+import type { Integration } from '@uptime/core/monitors/integration';
 import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
-import { buildCredentialsEntry } from '@uptime/mobile/src/actions/integrations/credentials';
-import { createExternalMonitor } from '@uptime/mobile/src/actions/integrations/external-monitors';
-import { fetchIntegration } from '@uptime/mobile/src/actions/integrations/integration-snapshot';
-import { storePollResult } from '@uptime/mobile/src/actions/integrations/store-sync';
-import {
-  getSyncStateSetting,
-  INITIAL_SYNC_STATE,
-  type SyncState,
-} from '@uptime/mobile/src/actions/integrations/sync-state';
-import { PLAN_SETTING } from '@uptime/mobile/src/actions/plan/plan';
-import {
-  RELAY_STATUS_SETTING,
-  UNSENT_CHANGES_SETTING,
-} from '@uptime/mobile/src/actions/relay/relay-settings';
 import { groupsTable } from '@uptime/mobile/src/database/tables/groups';
 import { integrationsTable } from '@uptime/mobile/src/database/tables/integrations';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, type Change, putRow } from '@uptime/mobile/src/database/transaction';
+import { PLAN_SETTING } from '@uptime/mobile/src/engine/context/plan';
+import { createExternalMonitor } from '@uptime/mobile/src/engine/integrations/external-monitors';
+import { fetchIntegration } from '@uptime/mobile/src/engine/integrations/integration-snapshot';
+import {
+  getSyncStateSetting,
+  INITIAL_SYNC_STATE,
+  type SyncState,
+} from '@uptime/mobile/src/engine/integrations/sync-state';
+import { storePollResult } from '@uptime/mobile/src/engine/polling/store-sync';
+import { RELAY_STATUS_SETTING, UNSENT_CHANGES_SETTING } from '@uptime/mobile/src/engine/relay/relay-settings';
+import { buildCredentialsEntry } from '@uptime/mobile/src/engine/secrets/provider-credentials';
 import { INITIAL_CONNECTION_STATE } from '@uptime/providers/connection-state';
-import { buildRemoteMonitor, STATUS_REPORTS } from '@uptime/providers/remote-monitor';
+import { buildRemoteMonitor, STATUS_REPORTS } from '@uptime/providers/shared/remote-monitor';
 
 import { buildGroup, buildMonitorState, START_AT } from '../builders';
 import { HOME_WIFI, NO_NETWORK } from '../fakes/network-info';

@@ -1,4 +1,4 @@
-import type { MaintenanceWindow } from '@uptime/core/maintenance-window';
+import type { MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import { maintenanceWindowsTable } from '@uptime/mobile/src/database/tables/maintenance-windows';
 import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';

@@ -1,9 +1,7 @@
-import { buildUnknownReport, type CheckReport, type CheckResult } from '@uptime/core/check-result';
-import type { Monitor } from '@uptime/core/monitor';
-import type { MonitorState } from '@uptime/core/monitor-state';
+import { buildUnknownReport, type CheckReport, type CheckResult } from '@uptime/core/monitors/check-result';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import type { MonitorState } from '@uptime/core/monitors/monitor-state';
 import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
-import { recordKeychainFailure, recordStorageFailure } from '@uptime/mobile/src/actions/app-failures';
-import { storeResult } from '@uptime/mobile/src/actions/checks/store-result';
 import { StorageError } from '@uptime/mobile/src/database/storage-error';
 import { checkResultsTable } from '@uptime/mobile/src/database/tables/check-results';
 import { groupsTable } from '@uptime/mobile/src/database/tables/groups';
@@ -14,6 +12,8 @@ import { monitorsTable, queryMonitors } from '@uptime/mobile/src/database/tables
 import { profilesTable } from '@uptime/mobile/src/database/tables/profiles';
 import { serversTable } from '@uptime/mobile/src/database/tables/servers';
 import { applyChanges, putRow, runTransaction } from '@uptime/mobile/src/database/transaction';
+import { storeResult } from '@uptime/mobile/src/engine/checks/check-and-confirm';
+import { recordKeychainFailure, recordStorageFailure } from '@uptime/mobile/src/engine/delivery/app-failures';
 
 import {
   buildCheckResult,

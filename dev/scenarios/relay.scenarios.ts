@@ -1,15 +1,15 @@
-import type { MonitorState } from '@uptime/core/monitor-state';
+import type { MonitorState } from '@uptime/core/monitors/monitor-state';
 import { DAY_MS, SECOND_MS } from '@uptime/core/time';
-import { buildReportedState, CONFLICT_STATE } from '@uptime/mobile/src/actions/relay/push-monitor-updates';
+import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
+import { putSetting } from '@uptime/mobile/src/database/tables/settings';
+import { applyChanges, type Change, putRow } from '@uptime/mobile/src/database/transaction';
+import { buildReportedState, CONFLICT_STATE } from '@uptime/mobile/src/engine/relay/inbound-monitor-updates';
 import {
   CONFLICTING_MONITOR_IDS_SETTING,
   RELAY_STATUS_SETTING,
   type RelayStatus,
   UNSENT_CHANGES_SETTING,
-} from '@uptime/mobile/src/actions/relay/relay-settings';
-import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
-import { putSetting } from '@uptime/mobile/src/database/tables/settings';
-import { applyChanges, type Change, putRow } from '@uptime/mobile/src/database/transaction';
+} from '@uptime/mobile/src/engine/relay/relay-settings';
 
 import { buildMonitor } from '../builders';
 import { seedHealthyMonitors } from './sample-data';

@@ -1,6 +1,6 @@
-import type { NfcTag } from '@uptime/core/nfc-tag';
-import type { Geofence, Profile } from '@uptime/core/profile';
-import type { Server } from '@uptime/core/server';
+import type { NfcTag } from '@uptime/core/automation/nfc-tag';
+import type { Geofence, Profile } from '@uptime/core/automation/profile';
+import type { Server } from '@uptime/core/servers/server';
 
 import { START_AT } from '../builders';
 import { HOME_POSITION, offsetPosition } from '../fakes/location';

@@ -1,11 +1,8 @@
-import type { PhoneIncident } from '@uptime/core/incident';
-import type { Monitor } from '@uptime/core/monitor';
-import type { MonitorState } from '@uptime/core/monitor-state';
+import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import type { StatusPeriod } from '@uptime/core/history/uptime';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import type { MonitorState } from '@uptime/core/monitors/monitor-state';
 import { DAY_MS, HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
-import type { StatusPeriod } from '@uptime/core/uptime';
-import { addToDailyTotals } from '@uptime/mobile/src/actions/history/daily-totals';
-import { RELAY_SYNCED_AT_SETTING } from '@uptime/mobile/src/actions/monitors/status-context';
-import { PLAN_SETTING } from '@uptime/mobile/src/actions/plan/plan';
 import { dailyTotalsTable } from '@uptime/mobile/src/database/tables/daily-totals';
 import { groupsTable } from '@uptime/mobile/src/database/tables/groups';
 import { hourlyAggregatesTable } from '@uptime/mobile/src/database/tables/hourly-aggregates';
@@ -13,6 +10,9 @@ import { incidentsTable } from '@uptime/mobile/src/database/tables/incidents';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
+import { PLAN_SETTING } from '@uptime/mobile/src/engine/context/plan';
+import { RELAY_SYNCED_AT_SETTING } from '@uptime/mobile/src/engine/context/status-context';
+import { addToDailyTotals } from '@uptime/mobile/src/engine/history/history-changes';
 import type { Services } from '@uptime/mobile/src/services/services';
 
 import { buildIncident, START_AT } from '../builders';

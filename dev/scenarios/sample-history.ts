@@ -1,8 +1,8 @@
-import { createHourlyAggregate, type HourlyAggregate } from '@uptime/core/hourly-aggregate';
-import type { Monitor } from '@uptime/core/monitor';
-import { isPushConfig } from '@uptime/core/monitor-config';
+import { createHourlyAggregate, type HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
+import { splitPeriod, type StatusPeriod, sumDurations } from '@uptime/core/history/uptime';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import { getBucketStart, HOUR_MS } from '@uptime/core/time';
-import { splitPeriod, type StatusPeriod, sumDurations } from '@uptime/core/uptime';
 
 import { START_AT } from '../builders';
 
@@ -19,7 +19,7 @@ export function buildSampleAggregates(
   { hourCount, problemPeriods, gapHourOffsets }: SampleHistory,
 ): HourlyAggregate[] {
   const problemBuckets = problemPeriods.flatMap((period) => splitPeriod(period, HOUR_MS));
-  const latencyCount = isPushConfig(monitor.config) ? 0 : 60;
+  const latencyCount = isInboundConfig(monitor.config) ? 0 : 60;
   const typicalLatencyMs = monitor.state.latencyMs ?? 60;
   const hourOffsets = Array.from({ length: hourCount }, (_, offset) => offset).filter(
     (offset) => !gapHourOffsets.includes(offset),

@@ -1,5 +1,4 @@
 import { HOUR_MS } from '@uptime/core/time';
-import { listSecretKeys } from '@uptime/mobile/src/actions/backup/secret-entries';
 import { fetchConfiguration } from '@uptime/mobile/src/database/queries/export-rows';
 import { groupsTable } from '@uptime/mobile/src/database/tables/groups';
 import { integrationsTable } from '@uptime/mobile/src/database/tables/integrations';
@@ -9,6 +8,7 @@ import { nfcTagsTable } from '@uptime/mobile/src/database/tables/nfc-tags';
 import { profilesTable } from '@uptime/mobile/src/database/tables/profiles';
 import { serversTable } from '@uptime/mobile/src/database/tables/servers';
 import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
+import { listSecretKeys } from '@uptime/mobile/src/features/backup/actions/secret-entries';
 import type { Services } from '@uptime/mobile/src/services/services';
 
 import { buildGroup, buildMonitor, START_AT } from '../builders';

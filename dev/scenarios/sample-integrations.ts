@@ -1,5 +1,5 @@
-import type { Integration } from '@uptime/core/integration';
-import type { IntegrationDraft } from '@uptime/mobile/src/actions/integrations/save-integration';
+import type { Integration } from '@uptime/core/monitors/integration';
+import type { IntegrationDraft } from '@uptime/mobile/src/features/integrations/actions/save-integration';
 import { PROVIDERS } from '@uptime/providers/registry';
 
 import { START_AT } from '../builders';

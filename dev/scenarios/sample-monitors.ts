@@ -1,5 +1,5 @@
-import type { Monitor } from '@uptime/core/monitor';
-import type { MonitorState } from '@uptime/core/monitor-state';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import type { MonitorState } from '@uptime/core/monitors/monitor-state';
 import { DAY_MS, HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 
 import { buildGroup, buildHttpConfig, buildMonitor, buildMonitorState, START_AT } from '../builders';

@@ -1,4 +1,4 @@
-import type { Server } from '@uptime/core/server';
+import type { Server } from '@uptime/core/servers/server';
 
 import { START_AT } from '../builders';
 

@@ -1,13 +1,13 @@
 import { NetworkError } from '@uptime/core/network';
-import type { Server } from '@uptime/core/server';
-import { PLAN_SETTING } from '@uptime/mobile/src/actions/plan/plan';
-import { readHostKey } from '@uptime/mobile/src/actions/servers/sign-in';
-import { listSecretEntries } from '@uptime/mobile/src/actions/servers/stored-server';
-import { WAKE_TIMEOUT_MS } from '@uptime/mobile/src/actions/servers/wake-server';
+import type { Server } from '@uptime/core/servers/server';
 import { monitorsTable, queryMonitors } from '@uptime/mobile/src/database/tables/monitors';
 import { serversTable } from '@uptime/mobile/src/database/tables/servers';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
+import { PLAN_SETTING } from '@uptime/mobile/src/engine/context/plan';
+import { readHostKey } from '@uptime/mobile/src/features/servers/actions/sign-in';
+import { listSecretEntries } from '@uptime/mobile/src/features/servers/actions/stored-server';
+import { WAKE_TIMEOUT_MS } from '@uptime/mobile/src/features/servers/actions/wake-server';
 
 import { NO_NETWORK } from '../fakes/network-info';
 import { PREVIEW_PORTS } from '../preview/preview-services';

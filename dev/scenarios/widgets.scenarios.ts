@@ -1,9 +1,9 @@
 import { HOUR_MS } from '@uptime/core/time';
-import { PLAN_SETTING } from '@uptime/mobile/src/actions/plan/plan';
-import { WIDGET_SELECTION_SETTING } from '@uptime/mobile/src/actions/widgets/widget-selection';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, type Change, putRow } from '@uptime/mobile/src/database/transaction';
+import { PLAN_SETTING } from '@uptime/mobile/src/engine/context/plan';
+import { WIDGET_SELECTION_SETTING } from '@uptime/mobile/src/engine/widgets/widget-items';
 
 import { buildMonitor, START_AT } from '../builders';
 import { seedHealthyMonitors, seedOutage } from './sample-data';

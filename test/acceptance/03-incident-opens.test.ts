@@ -1,5 +1,5 @@
-import { runDueChecks } from '@uptime/mobile/src/actions/checks/run-due-checks';
 import { queryUnresolvedIncidents } from '@uptime/mobile/src/database/tables/incidents';
+import { runDueChecks } from '@uptime/mobile/src/engine/checks/run-checks';
 
 import { fetchMonitor, getDeliveredTitles, insertHttpMonitor } from '../support/seed';
 import { createTestServices } from '../support/sqlite-services';

@@ -1,7 +1,7 @@
 import { MINUTE_MS } from '@uptime/core/time';
-import { runMonitoringCycle } from '@uptime/mobile/src/actions/cycle/run-monitoring-cycle';
-import { acknowledgeIncident } from '@uptime/mobile/src/actions/incidents/acknowledge-incident';
-import { uploadPendingChanges } from '@uptime/mobile/src/actions/relay/upload-pending-changes';
+import { runMonitoringCycle } from '@uptime/mobile/src/engine/cycle/monitoring-cycle';
+import { acknowledgeIncident } from '@uptime/mobile/src/engine/edits/silence-alerts';
+import { uploadPendingChanges } from '@uptime/mobile/src/engine/relay/relay-sync';
 
 import { listPushTitles } from '../support/relay/start-test-relay';
 import { fetchOnlyIncident, type RelayFixture, startIncidentFixture } from '../support/relay-services';

@@ -1,5 +1,5 @@
 import { SECOND_MS } from '@uptime/core/time';
-import { syncAlerts } from '@uptime/mobile/src/actions/relay/sync-alerts';
+import { syncWithRelay } from '@uptime/mobile/src/engine/relay/relay-sync';
 
 import { fetchOnlyIncident, type RelayFixture, startHeartbeatFixture } from '../support/relay-services';
 import { fetchMonitor } from '../support/seed';
@@ -10,7 +10,7 @@ describe('a heartbeat with an interval of 60 s and a grace of 30 s that gets no 
   beforeEach(async () => {
     fixture = await startHeartbeatFixture();
     await fixture.advanceTime(95 * SECOND_MS);
-    await syncAlerts(fixture.services);
+    await syncWithRelay(fixture.services);
   });
 
   it('is down', async () => {

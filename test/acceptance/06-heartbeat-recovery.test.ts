@@ -1,6 +1,6 @@
-import { getIncidentState } from '@uptime/core/incident';
+import { getIncidentState } from '@uptime/core/alerting/incident';
 import { SECOND_MS } from '@uptime/core/time';
-import { syncAlerts } from '@uptime/mobile/src/actions/relay/sync-alerts';
+import { syncWithRelay } from '@uptime/mobile/src/engine/relay/relay-sync';
 
 import { fetchOnlyIncident, type RelayFixture, startHeartbeatFixture } from '../support/relay-services';
 import { fetchMonitor } from '../support/seed';
@@ -11,9 +11,9 @@ describe('a heartbeat that is down and gets a POST to its URL', () => {
   beforeEach(async () => {
     fixture = await startHeartbeatFixture();
     await fixture.advanceTime(95 * SECOND_MS);
-    await syncAlerts(fixture.services);
+    await syncWithRelay(fixture.services);
     await fixture.sendPing();
-    await syncAlerts(fixture.services);
+    await syncWithRelay(fixture.services);
   });
 
   it('is up', async () => {

@@ -1,12 +1,12 @@
 import { DAY_MS, HOUR_MS } from '@uptime/core/time';
 import { buildMonitor } from '@uptime/dev/builders';
 import { createFakeClock } from '@uptime/dev/fakes/clock';
-import { createNodeNetworkClients } from '@uptime/dev/servers/network/node-network-clients';
+import { createLoopbackClients } from '@uptime/dev/servers/network/loopback-clients';
 import { generateCertificate, generateCertificateAuthority } from '@uptime/dev/servers/targets/certificates';
 import { startTlsServer } from '@uptime/dev/servers/targets/tls-server';
-import { runDueChecks } from '@uptime/mobile/src/actions/checks/run-due-checks';
 import { queryIncidents } from '@uptime/mobile/src/database/tables/incidents';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
+import { runDueChecks } from '@uptime/mobile/src/engine/checks/run-checks';
 
 import { addCleanup } from '../support/cleanup';
 import { fetchMonitor, insertRows } from '../support/seed';
@@ -25,7 +25,7 @@ describe('after a check of a certificate that expires in 10 days, with a warning
     addCleanup(stop);
     services = createTestServices({
       clock,
-      ...createNodeNetworkClients({ trustedCertificates: [issuer.certificatePem] }),
+      ...createLoopbackClients({ trustedCertificates: [issuer.certificatePem] }),
     });
     const config = { type: 'tls', host, port, certificateWarningDays: 30, pinnedFingerprint: null } as const;
     await insertRows(services, monitorsTable, [buildMonitor({ config })]);

@@ -1,5 +1,5 @@
 import { fireEvent, screen } from '@testing-library/react-native';
-import { type ProviderId, providerIdSchema } from '@uptime/core/integration';
+import { type ProviderId, providerIdSchema } from '@uptime/core/monitors/integration';
 import { queryIntegrations } from '@uptime/mobile/src/database/tables/integrations';
 import { CONNECTION_FIELD_NAMES } from '@uptime/providers/connection-form';
 import { PROVIDERS } from '@uptime/providers/registry';

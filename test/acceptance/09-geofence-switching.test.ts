@@ -1,6 +1,6 @@
 import { HOME_POSITION } from '@uptime/dev/fakes/location';
 import { AWAY_POSITION } from '@uptime/dev/scenarios/sample-automation';
-import { registerBackgroundHandlers } from '@uptime/mobile/src/actions/cycle/register-background-handlers';
+import { registerBackgroundHandlers } from '@uptime/mobile/src/engine/cycle/background-handlers';
 
 import { isAwayActive, saveAwayProfile } from '../support/geofence-services';
 import { setPlan } from '../support/seed';

@@ -1,8 +1,8 @@
 import { screen } from '@testing-library/react-native';
-import { runDueChecks } from '@uptime/mobile/src/actions/checks/run-due-checks';
 import { queryRecentResults } from '@uptime/mobile/src/database/tables/check-results';
 import { queryIncidents } from '@uptime/mobile/src/database/tables/incidents';
 import { queryMonitors } from '@uptime/mobile/src/database/tables/monitors';
+import { runDueChecks } from '@uptime/mobile/src/engine/checks/run-checks';
 
 import { pressButton } from '../support/press-button';
 import { createScreenServices, renderApp } from '../support/render-app';

@@ -1,8 +1,10 @@
 import { flush } from '@sentry/react-native';
 import { screen, userEvent } from '@testing-library/react-native';
 import { startTrackerServer, type TrackerServer } from '@uptime/dev/servers/tracker/tracker-server';
-import { setCrashReportsEnabled } from '@uptime/mobile/src/actions/privacy/crash-reports';
-import { startCrashReporting } from '@uptime/mobile/src/actions/privacy/start-crash-reporting';
+import {
+  setCrashReportsEnabled,
+  startCrashReporting,
+} from '@uptime/mobile/src/features/settings/actions/crash-reports';
 import { createCrashReporter } from '@uptime/mobile/src/platform/crash-reporter';
 
 import { addCleanup } from '../support/cleanup';

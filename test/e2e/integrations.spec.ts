@@ -1,5 +1,5 @@
 import { expect, type Locator } from '@playwright/test';
-import { type ProviderId, providerIdSchema } from '@uptime/core/integration';
+import { type ProviderId, providerIdSchema } from '@uptime/core/monitors/integration';
 import { SAMPLE_API_KEYS, SAMPLE_GATUS_USERNAME } from '@uptime/dev/servers/providers/sample-credentials';
 import { buildSampleMonitors } from '@uptime/dev/servers/providers/sample-monitors';
 import { PROVIDERS } from '@uptime/providers/registry';

@@ -38,7 +38,7 @@ async function dragDown(page: Page, locator: Locator): Promise<void> {
   await page.clock.resume();
 }
 
-async function readRemoteColumnCount(app: Locator): Promise<number> {
+async function readServerColumnCount(app: Locator): Promise<number> {
   const marker = randomUUID().slice(0, 4);
   const pattern = new RegExp(`${marker}=\\d+\\s(\\d+)\\.`);
   await typeInTerminal(app, `echo ${marker}=$(stty size).\n`);
@@ -209,7 +209,7 @@ test('retains less than 4 MiB while yes writes 16 MiB', async ({ page, app }) =>
 });
 
 test('resizes the remote terminal when a pinch enlarges the text', async ({ page, app }) => {
-  const initialColumnCount = await readRemoteColumnCount(app);
+  const initialColumnCount = await readServerColumnCount(app);
   const { x, y } = await getCenter(getTerminalRows(app));
   const session = await page.context().newCDPSession(page);
 
@@ -225,7 +225,7 @@ test('resizes the remote terminal when a pinch enlarges the text', async ({ page
   }
   await session.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] });
 
-  expect(await readRemoteColumnCount(app)).toBeLessThan(initialColumnCount);
+  expect(await readServerColumnCount(app)).toBeLessThan(initialColumnCount);
 });
 
 test('scrolls back with a drag', async ({ page, app }) => {

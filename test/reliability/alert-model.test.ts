@@ -1,10 +1,10 @@
-import { MAX_INTERVAL_SEC } from '@uptime/core/monitor';
+import { MAX_INTERVAL_SEC } from '@uptime/core/monitors/monitor';
 import { MINUTE_MS } from '@uptime/core/time';
 import { HOME_NETWORK, NO_NETWORK } from '@uptime/dev/fakes/network-info';
-import { runMonitoringCycle } from '@uptime/mobile/src/actions/cycle/run-monitoring-cycle';
-import { handleNotificationAction } from '@uptime/mobile/src/actions/incidents/handle-notification-action';
-import { muteMonitors } from '@uptime/mobile/src/actions/mute/mute';
-import { syncAlerts } from '@uptime/mobile/src/actions/relay/sync-alerts';
+import { handleNotificationAction } from '@uptime/mobile/src/engine/cycle/background-handlers';
+import { runMonitoringCycle } from '@uptime/mobile/src/engine/cycle/monitoring-cycle';
+import { muteMonitors } from '@uptime/mobile/src/engine/edits/silence-alerts';
+import { syncWithRelay } from '@uptime/mobile/src/engine/relay/relay-sync';
 import fc from 'fast-check';
 
 import { listPushTitles } from '../support/relay/start-test-relay';
@@ -137,7 +137,7 @@ it.each([1, 2, 3])('the relay sends exactly the expected pushes for seed %d', as
   }
 
   async function synchronizeState(isOffline: boolean): Promise<void> {
-    await syncAlerts(services);
+    await syncWithRelay(services);
     await relay.runJobs();
     for (const applyChange of isOffline ? [] : pendingChanges.splice(0)) applyChange();
     oracle.evaluateAt(clock.now());

@@ -2,14 +2,14 @@ import { runQuery } from '@uptime/dev/relay/postgres';
 
 import { startTestRelay, type TestRelay } from '../support/relay/start-test-relay';
 import {
-  buildPushMonitor,
+  buildInboundMonitor,
   getPingToken,
   registerTestDevice,
   sendPing,
   type TestDevice,
 } from '../support/relay/test-device';
 
-const MONITOR = buildPushMonitor({ groupId: 'lab', groupName: 'Lab' });
+const MONITOR = buildInboundMonitor({ groupId: 'lab', groupName: 'Lab' });
 
 let relay: TestRelay;
 let owner: TestDevice;
@@ -25,7 +25,7 @@ beforeEach(async () => {
 });
 
 it("does not list another device's incidents", async () => {
-  expect(await otherDevice.getAlerts()).toEqual([]);
+  expect(await otherDevice.getIncidents()).toEqual([]);
 });
 
 it("does not list another device's monitors", async () => {
@@ -50,11 +50,11 @@ it.each([
     () => otherDevice.sendRequest('POST', `/incidents/${relay.apns.pushes[0]?.data.incidentId}/acknowledge`),
   ],
 ])("keeps a device's data when another device %s", async (_action, runAction) => {
-  const expected = [await owner.getMonitors(), await owner.getAlerts()];
+  const expected = [await owner.getMonitors(), await owner.getIncidents()];
 
   await runAction();
 
-  expect([await owner.getMonitors(), await owner.getAlerts()]).toEqual(expected);
+  expect([await owner.getMonitors(), await owner.getIncidents()]).toEqual(expected);
 });
 
 it('stores neither the device UUID nor the ping token', async () => {

@@ -56,11 +56,11 @@ describe('two devices with the same integration id', () => {
     ['DELETE', '/integrations/lab', undefined],
     ['DELETE', '/device', undefined],
   ])("keep their data after the other's %s %s", async (method, path, body) => {
-    const expected = [await getIntegrations(owner), await owner.getAlerts()];
+    const expected = [await getIntegrations(owner), await owner.getIncidents()];
 
     await otherDevice.sendRequest(method, path, body);
 
-    expect([await getIntegrations(owner), await owner.getAlerts()]).toEqual(expected);
+    expect([await getIntegrations(owner), await owner.getIncidents()]).toEqual(expected);
   });
 
   it('leave no key, webhook token, address or target readable in the database', async () => {

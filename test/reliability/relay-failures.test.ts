@@ -4,12 +4,12 @@ import type { ApnsFailure } from '@uptime/dev/servers/push/apns-server';
 import { terminateConnections } from '../support/relay/database-failures';
 import { createRelayDeployment, type RelayDeployment } from '../support/relay/relay-deployment';
 import { listPushTitles } from '../support/relay/start-test-relay';
-import { buildPushMonitor, registerTestDevice, sendPing } from '../support/relay/test-device';
+import { buildInboundMonitor, registerTestDevice, sendPing } from '../support/relay/test-device';
 import { waitUntil } from '../support/relay/wait-until';
 
 const SENDER_COUNT = 8;
 const MONITOR_IDS = Array.from({ length: 200 }, (_, index) => `monitor-${index}`);
-const MONITORS = MONITOR_IDS.map((id) => buildPushMonitor({ id, intervalSec: 3600 }));
+const MONITORS = MONITOR_IDS.map((id) => buildInboundMonitor({ id, intervalSec: 3600 }));
 
 let deployment: RelayDeployment;
 

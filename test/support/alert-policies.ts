@@ -1,4 +1,4 @@
-import type { AlertPolicies, AlertPolicy } from '@uptime/core/alert-policy';
+import type { AlertPolicies, AlertPolicy } from '@uptime/core/alerting/alert-policy';
 
 export const PRODUCTION_GROUP = { id: 'production', name: 'Production' };
 

@@ -1,14 +1,18 @@
+import { TABLES } from '@uptime/mobile/src/database/setup/schema';
+import type { Row } from '@uptime/mobile/src/database/table';
+import type { TransferOutcome } from '@uptime/mobile/src/engine/relay/device-transfer';
+import type { Passphrase } from '@uptime/mobile/src/features/backup/actions/passphrase-form';
 import {
   pickRestoreFile,
   type RestoreSource,
   unlockBackup,
-} from '@uptime/mobile/src/actions/backup/read-restore-file';
-import type { Passphrase } from '@uptime/mobile/src/actions/backup/passphrase-form';
-import type { TransferOutcome } from '@uptime/mobile/src/actions/backup/pending-transfer';
-import { restoreData } from '@uptime/mobile/src/actions/backup/restore-data';
-import { shareBackup, shareJsonExport, shareResultsCsv } from '@uptime/mobile/src/actions/backup/share-data';
-import { TABLES } from '@uptime/mobile/src/database/schema';
-import type { Row } from '@uptime/mobile/src/database/table';
+} from '@uptime/mobile/src/features/backup/actions/read-restore-file';
+import { restoreData } from '@uptime/mobile/src/features/backup/actions/restore-data';
+import {
+  shareBackup,
+  shareJsonExport,
+  shareResultsCsv,
+} from '@uptime/mobile/src/features/backup/actions/share-data';
 
 import type { TestServices } from './test-services';
 

@@ -1,5 +1,5 @@
 import { DAY_MS } from '@uptime/core/time';
-import { reconcileClock } from '@uptime/mobile/src/actions/cycle/reconcile-clock';
+import { reconcileClock } from '@uptime/mobile/src/engine/cycle/reconcile-clock';
 
 import type { TestServices } from './test-services';
 

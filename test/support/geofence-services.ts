@@ -1,8 +1,8 @@
 import { NO_ID_CHANGES } from '@uptime/core/edits';
 import { buildProfile, LEAVE_HOME_GEOFENCE } from '@uptime/dev/scenarios/sample-automation';
-import { registerGeofenceHandler } from '@uptime/mobile/src/actions/profiles/register-geofence-handler';
-import { type ProfileDraft, saveProfile } from '@uptime/mobile/src/actions/profiles/save-profile';
 import { profilesTable, queryProfile } from '@uptime/mobile/src/database/tables/profiles';
+import { registerGeofenceHandler } from '@uptime/mobile/src/engine/cycle/background-handlers';
+import { type ProfileDraft, saveProfile } from '@uptime/mobile/src/features/automation/actions/edit-profiles';
 
 import { insertRows, setPlan } from './seed';
 import type { TestServices } from './test-services';

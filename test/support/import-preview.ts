@@ -2,14 +2,17 @@ import { readFileSync } from 'node:fs';
 import path from 'node:path';
 
 import { FAKE_APP_CONFIG } from '@uptime/dev/fakes/device-fakes';
-import { buildImportPreview, type ImportPreview } from '@uptime/mobile/src/actions/import/build-preview';
-import { readImportText } from '@uptime/mobile/src/actions/import/read-source';
+import {
+  buildImportPreview,
+  type ImportPreview,
+} from '@uptime/mobile/src/features/import/actions/build-preview';
+import { readImportText } from '@uptime/mobile/src/features/import/actions/read-source';
 import { stringify } from 'yaml';
 
 import { createTestServices } from './sqlite-services';
 import type { TestServices } from './test-services';
 
-const FIXTURES_DIRECTORY = path.join(__dirname, '../../apps/mobile/src/actions/import/fixtures');
+const FIXTURES_DIRECTORY = path.join(__dirname, '../../apps/mobile/src/features/import/actions/fixtures');
 
 export function readImportFixture(fileName: string): string {
   return readFileSync(path.join(FIXTURES_DIRECTORY, fileName), 'utf8');

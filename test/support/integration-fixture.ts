@@ -1,6 +1,6 @@
-import type { PhoneIncident } from '@uptime/core/incident';
-import { type DisplayStatus, getDisplayStatus } from '@uptime/core/display-status';
-import type { ReportedStatus } from '@uptime/core/monitor-state';
+import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { type DisplayStatus, getDisplayStatus } from '@uptime/core/monitors/display-status';
+import type { ReportedStatus } from '@uptime/core/monitors/monitor-state';
 import { MINUTE_MS } from '@uptime/core/time';
 import { buildIntegrationDraft } from '@uptime/dev/scenarios/sample-integrations';
 import {
@@ -11,14 +11,14 @@ import {
 import { routeHostedProviders } from '@uptime/dev/servers/providers/route-hosted-providers';
 import { buildFakeMonitor } from '@uptime/dev/servers/providers/sample-monitors';
 import { stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
+import { queryUnresolvedIncidents } from '@uptime/mobile/src/database/tables/incidents';
+import { queryVisibleMonitors } from '@uptime/mobile/src/database/tables/monitors';
+import { loadStatusContext } from '@uptime/mobile/src/engine/context/status-context';
+import { syncIntegrations } from '@uptime/mobile/src/engine/polling/sync-integrations';
 import {
   createIntegration,
   type IntegrationDraft,
-} from '@uptime/mobile/src/actions/integrations/save-integration';
-import { syncIntegrations } from '@uptime/mobile/src/actions/integrations/sync-integrations';
-import { loadStatusContext } from '@uptime/mobile/src/actions/monitors/status-context';
-import { queryUnresolvedIncidents } from '@uptime/mobile/src/database/tables/incidents';
-import { queryVisibleMonitors } from '@uptime/mobile/src/database/tables/monitors';
+} from '@uptime/mobile/src/features/integrations/actions/save-integration';
 
 import type { TestServices } from './test-services';
 

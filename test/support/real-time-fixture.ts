@@ -1,15 +1,18 @@
-import type { ReportedStatus } from '@uptime/core/monitor-state';
+import type { ReportedStatus } from '@uptime/core/monitors/monitor-state';
 import { NetworkError } from '@uptime/core/network';
 import { SECOND_MS } from '@uptime/core/time';
 import { START_AT } from '@uptime/dev/builders';
 import { createFakeClock } from '@uptime/dev/fakes/clock';
-import { createLoopbackHttpClient } from '@uptime/dev/relay/loopback-http-client';
+import { createLoopbackClients } from '@uptime/dev/servers/network/loopback-clients';
 import { buildFakeWebhookBody, startFakeProviders } from '@uptime/dev/servers/providers/fake-providers';
 import { routeHostedProviders } from '@uptime/dev/servers/providers/route-hosted-providers';
 import { buildFakeMonitor } from '@uptime/dev/servers/providers/sample-monitors';
 import { stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
-import { readWebhookUrl, setWebhookEnabled } from '@uptime/mobile/src/actions/integrations/real-time';
-import { syncAlerts } from '@uptime/mobile/src/actions/relay/sync-alerts';
+import { syncWithRelay } from '@uptime/mobile/src/engine/relay/relay-sync';
+import {
+  readWebhookUrl,
+  setWebhookEnabled,
+} from '@uptime/mobile/src/features/integrations/actions/real-time';
 
 import {
   connectTestProvider,
@@ -40,7 +43,7 @@ export async function startRealTimeFixture(options: TestProviderOptions = {}): P
   const providers = await stopAfterTest(startFakeProviders());
   const relay = await startTestRelay({
     clock,
-    httpClient: routeHostedProviders(createLoopbackHttpClient(), providers.url),
+    httpClient: routeHostedProviders(createLoopbackClients().httpClient, providers.url),
   });
   const services = createRelayServices(relay.url, clock);
   const httpClient = routeHostedProviders(services.httpClient, providers.url);
@@ -64,7 +67,7 @@ export async function startRealTimeFixture(options: TestProviderOptions = {}): P
     },
     async switchWebhook(isEnabled) {
       await setWebhookEnabled(services, fixture.integrationId, isEnabled);
-      await syncAlerts(services);
+      await syncWithRelay(services);
     },
     async sendWebhook(status) {
       services.clock.advanceTime(10 * SECOND_MS);
@@ -76,7 +79,7 @@ export async function startRealTimeFixture(options: TestProviderOptions = {}): P
       return response.status;
     },
     async collectAlertTitles() {
-      await syncAlerts(services);
+      await syncWithRelay(services);
       await relay.runJobs();
       return { phone: getDeliveredTitles(services), relay: listPushTitles(relay) };
     },

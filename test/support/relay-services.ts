@@ -1,13 +1,12 @@
-import type { PhoneIncident } from '@uptime/core/incident';
-import type { Monitor } from '@uptime/core/monitor';
-import type { HeartbeatConfig } from '@uptime/core/monitor-config';
+import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import type { HeartbeatConfig } from '@uptime/core/monitors/monitor-config';
 import { buildMonitor, START_AT } from '@uptime/dev/builders';
 import { createFakeClock, type FakeClock } from '@uptime/dev/fakes/clock';
 import { FAKE_APP_CONFIG } from '@uptime/dev/fakes/device-fakes';
-import { syncAlerts } from '@uptime/mobile/src/actions/relay/sync-alerts';
-import { uploadPendingChanges } from '@uptime/mobile/src/actions/relay/upload-pending-changes';
 import { queryIncidents } from '@uptime/mobile/src/database/tables/incidents';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
+import { syncWithRelay, uploadPendingChanges } from '@uptime/mobile/src/engine/relay/relay-sync';
 
 import { addCleanup } from './cleanup';
 import { startTestRelay, type TestRelay } from './relay/start-test-relay';
@@ -92,7 +91,7 @@ export function buildHeartbeatMonitor(fields: Partial<Monitor> = {}): Monitor {
 export async function startHeartbeatFixture(fields: Partial<Monitor> = {}): Promise<RelayFixture> {
   const fixture = await startRelayFixture();
   await insertRows(fixture.services, monitorsTable, [buildHeartbeatMonitor(fields)]);
-  await syncAlerts(fixture.services);
+  await syncWithRelay(fixture.services);
   fixture.services.requestLog.length = 0;
   return fixture;
 }
@@ -102,7 +101,7 @@ export async function startIncidentFixture(): Promise<RelayFixture> {
   const fixture = await startHeartbeatFixture();
   await fixture.sendPing('/fail');
   await fixture.relay.runJobs();
-  await syncAlerts(fixture.services);
+  await syncWithRelay(fixture.services);
   fixture.services.requestLog.length = 0;
   return fixture;
 }

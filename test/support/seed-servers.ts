@@ -1,4 +1,4 @@
-import type { Server } from '@uptime/core/server';
+import type { Server } from '@uptime/core/servers/server';
 import { seedSecrets } from '@uptime/dev/scenarios/sample-secrets';
 import { buildServer } from '@uptime/dev/scenarios/sample-servers';
 import type { SampleSshServer, SampleSshServerOptions } from '@uptime/dev/servers/ssh/sample-ssh-server';

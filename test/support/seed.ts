@@ -1,13 +1,13 @@
 import type { Plan } from '@uptime/core/entitlements';
-import type { Monitor } from '@uptime/core/monitor';
+import type { Monitor } from '@uptime/core/monitors/monitor';
 import { buildHttpConfig, buildMonitor } from '@uptime/dev/builders';
 import type { HttpServer } from '@uptime/dev/servers/targets/http-server';
 import { startTestHttpServer } from '@uptime/dev/servers/targets/test-servers';
-import { PLAN_SETTING } from '@uptime/mobile/src/actions/plan/plan';
 import type { Row, Table } from '@uptime/mobile/src/database/table';
 import { monitorsTable, queryMonitor } from '@uptime/mobile/src/database/tables/monitors';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
+import { PLAN_SETTING } from '@uptime/mobile/src/engine/context/plan';
 import type { Services } from '@uptime/mobile/src/services/services';
 
 import type { TestServices } from './test-services';

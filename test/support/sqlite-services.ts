@@ -2,7 +2,7 @@ import { mkdtempSync, readFileSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 
-import { openSqliteDatabase } from '@uptime/mobile/src/database/open-sqlite-database';
+import { openSqliteDatabase } from '@uptime/mobile/src/database/setup/open-sqlite-database';
 import Sqlite from 'better-sqlite3';
 
 import { addCleanup } from './cleanup';

@@ -1,10 +1,9 @@
 import { START_AT } from '@uptime/dev/builders';
 import { createFakeClock } from '@uptime/dev/fakes/clock';
 import { createDeviceFakes, FAKE_APP_CONFIG } from '@uptime/dev/fakes/device-fakes';
-import { restrictToLoopback } from '@uptime/dev/fakes/loopback-network';
 import type { FakeServices } from '@uptime/dev/scenarios/scenario';
-import { createNodeNetworkClients } from '@uptime/dev/servers/network/node-network-clients';
-import type { AppDatabase } from '@uptime/mobile/src/database/open-database';
+import { createLoopbackClients } from '@uptime/dev/servers/network/loopback-clients';
+import type { AppDatabase } from '@uptime/mobile/src/database/table';
 
 import { addCleanup } from './cleanup';
 
@@ -19,7 +18,7 @@ export function buildTestServices(database: AppDatabase, overrides: Partial<Test
   });
   return {
     ...fakes,
-    ...restrictToLoopback(createNodeNetworkClients()),
+    ...createLoopbackClients(),
     config: FAKE_APP_CONFIG,
     clock,
     database,

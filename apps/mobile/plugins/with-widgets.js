@@ -1,7 +1,7 @@
 const { withPlugins } = require('expo/config-plugins');
 
 // app.config.ts registers the require hook that loads TypeScript.
-const { ANDROID_UPDATE_PERIOD_MS, WIDGET_NAMES } = require('../src/widgets/widget-config.ts');
+const { ANDROID_UPDATE_PERIOD_MS, WIDGET_NAMES } = require('../src/platform/widgets/shared/widget-config.ts');
 
 const HOME_SCREEN_DESCRIPTION = 'The status of your monitors, problems first.';
 

@@ -3,11 +3,11 @@ import { ExpoRoot } from 'expo-router';
 import * as SplashScreen from 'expo-splash-screen';
 import type { ReactNode } from 'react';
 
-import { awaitIndependently } from './actions/concurrency';
-import { registerBackgroundHandlers } from './actions/cycle/register-background-handlers';
-import { startCrashReporting } from './actions/privacy/start-crash-reporting';
-import { migrateMonitorUrls } from './actions/secrets/url-migration';
-import { DatabaseGate } from './screens/root/database-gate';
+import { registerBackgroundHandlers } from './engine/cycle/background-handlers';
+import { awaitAndReportErrors } from './engine/delivery/app-failures';
+import { migrateMonitorUrls } from './engine/secrets/url-migration';
+import { startCrashReporting } from './features/settings/actions/crash-reports';
+import { DatabaseGate } from './features/shell/database-gate';
 import type { Services } from './services/services';
 import { ServicesContext } from './services/services-context';
 
@@ -27,7 +27,7 @@ export function startApp(services: Services): void {
   void SplashScreen.preventAutoHideAsync();
   startCrashReporting(services);
   // A push or a geofence can start the app without a monitoring cycle.
-  void awaitIndependently(services, [migrateMonitorUrls(services)]);
+  void awaitAndReportErrors(services, [migrateMonitorUrls(services)]);
   registerBackgroundHandlers(services);
   registerRootComponent(App);
 }

@@ -1,7 +1,9 @@
 import { once } from 'node:events';
 
-import { readConfig } from './config';
-import { createHttpClient } from './network/http-client';
+import { createPublicAddressPolicy } from '@uptime/node-network/address-policy';
+import { createNodeHttpClient } from '@uptime/node-network/http-client';
+
+import { readConfig } from './environment/config';
 import { createPushSender } from './push/create-push-sender';
 import { startRelay } from './start-relay';
 
@@ -9,7 +11,11 @@ async function main(): Promise<void> {
   const config = readConfig(process.env);
   const clock = { now: Date.now };
   const pushSender = createPushSender(config, clock);
-  const relay = await startRelay(config, { pushSender, httpClient: createHttpClient(), clock });
+  const httpClient = createNodeHttpClient({
+    addressPolicy: createPublicAddressPolicy(),
+    userAgent: 'UptimeConsoleRelay/1',
+  });
+  const relay = await startRelay(config, { pushSender, httpClient, clock });
   await Promise.race([once(process, 'SIGTERM'), once(process, 'SIGINT')]);
   relay.jobContext.logger.info('Shutting down');
   await relay.close();

@@ -1,15 +1,16 @@
 import type { HttpClient } from '@uptime/core/network';
 
-import type { RelayConfig } from './config';
-import type { Clock, RelayContext } from './context';
 import { connectDatabase } from './database/connection';
 import { migrateDatabase } from './database/migrate';
+import type { Clock } from './environment/clock';
+import type { RelayConfig } from './environment/config';
 import { type Scheduler, startScheduler } from './jobs/scheduler';
-import { createMetrics, createMetricsServer } from './metrics';
-import { createInternetProbe } from './network/internet-probe';
 import type { PushSender } from './push/push-sender';
 import { registerRoutes } from './routes/register-routes';
 import { createServer, type LogStream } from './routes/server';
+import type { RelayContext } from './runtime/context';
+import { createInternetProbe } from './runtime/internet-probe';
+import { createMetrics, createMetricsServer } from './runtime/metrics';
 
 /** Jobs have their own connections, so that a burst of requests cannot delay an alert. */
 const JOB_CONNECTION_RATIO = 0.4;

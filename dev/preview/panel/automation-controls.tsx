@@ -1,5 +1,5 @@
-import { rewriteTagLink } from '@uptime/core/nfc-tag';
-import type { Coordinates } from '@uptime/core/profile-geofence';
+import { rewriteTagLink } from '@uptime/core/automation/nfc-tag';
+import type { Coordinates } from '@uptime/core/automation/profile-geofence';
 import type { LocationAccess } from '@uptime/mobile/src/services/location';
 import type { NfcAvailability } from '@uptime/mobile/src/services/nfc';
 import { router } from 'expo-router';

@@ -1,4 +1,4 @@
-import type { NetworkState } from '@uptime/core/allowed-networks';
+import type { NetworkState } from '@uptime/core/monitors/allowed-networks';
 import type { ReactNode } from 'react';
 
 import type { DeviceFakes } from '../../fakes/device-fakes';

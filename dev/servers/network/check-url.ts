@@ -1,6 +1,6 @@
 import { runCheck } from '@uptime/checks/registry';
-import type { CheckReport } from '@uptime/core/check-result';
-import { DEFAULT_EXPECTED_STATUSES, type HttpConfig } from '@uptime/core/monitor-config';
+import type { CheckReport } from '@uptime/core/monitors/check-result';
+import { DEFAULT_EXPECTED_STATUSES, type HttpConfig } from '@uptime/core/monitors/monitor-config';
 
 import { createTestCheckContext } from './test-check-context';
 

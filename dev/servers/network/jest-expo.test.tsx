@@ -3,15 +3,14 @@ import { addCleanup } from '@uptime/test/support/cleanup';
 import { generateCertificate, generateCertificateAuthority } from '../targets/certificates';
 import { startHttpServer } from '../targets/http-server';
 import { startUdpServer } from '../targets/udp-server';
-import { createNodeHttpClient } from './node-http-client';
-import { createNodeNetworkProbe } from './node-network-probe';
+import { createLoopbackClients } from './loopback-clients';
 
 describe('with the globals of jest-expo', () => {
   it('sends an HTTPS request', async () => {
     const issuer = await generateCertificateAuthority();
     const server = await startHttpServer({ status: 201, certificate: await generateCertificate({ issuer }) });
     addCleanup(server.stop);
-    const httpClient = createNodeHttpClient({ trustedCertificates: [issuer.certificatePem] });
+    const httpClient = createLoopbackClients({ trustedCertificates: [issuer.certificatePem] }).httpClient;
 
     const response = await httpClient.sendRequest({
       url: server.url,
@@ -29,7 +28,7 @@ describe('with the globals of jest-expo', () => {
     addCleanup(stop);
     const request = { host, port, timeoutMs: 60_000, payload: Uint8Array.of(1), expectsResponse: true };
 
-    const response = await createNodeNetworkProbe().sendDatagram(request);
+    const response = await createLoopbackClients().networkProbe.sendDatagram(request);
 
     expect([...response]).toEqual([2]);
   });

@@ -1,17 +1,16 @@
-import type { CheckContext } from '@uptime/checks/check-context';
+import type { CheckContext } from '@uptime/checks/shared/check-context';
 import { MINUTE_MS } from '@uptime/core/time';
 
-import type { NodeNetworkOptions } from './node-lookup';
-import { createNodeNetworkClients } from './node-network-clients';
+import { createLoopbackClients, type LoopbackOptions } from './loopback-clients';
 
 /** The default `timeoutMs` is long enough that a loaded machine does not reach it. */
 export function createTestCheckContext({
   trustedCertificates,
   systemResolver,
   ...overrides
-}: Partial<CheckContext> & NodeNetworkOptions = {}): CheckContext {
+}: Partial<CheckContext> & LoopbackOptions = {}): CheckContext {
   return {
-    ...createNodeNetworkClients({ trustedCertificates, systemResolver }),
+    ...createLoopbackClients({ trustedCertificates, systemResolver }),
     now: Date.now,
     httpSecrets: null,
     timeoutMs: MINUTE_MS,

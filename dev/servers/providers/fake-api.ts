@@ -1,6 +1,6 @@
 import type { IncomingHttpHeaders } from 'node:http';
 
-import type { ReportedStatus } from '@uptime/core/monitor-state';
+import type { ReportedStatus } from '@uptime/core/monitors/monitor-state';
 
 export interface FakeMonitor {
   id: number;

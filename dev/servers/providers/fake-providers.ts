@@ -1,9 +1,9 @@
 import { createServer, type IncomingMessage, type ServerResponse } from 'node:http';
 
-import { type ProviderId, providerIdSchema } from '@uptime/core/integration';
-import type { ProviderConnection } from '@uptime/providers/provider';
-import { MAX_RESPONSE_BYTES } from '@uptime/providers/provider-session';
+import { type ProviderId, providerIdSchema } from '@uptime/core/monitors/integration';
 import { PROVIDERS } from '@uptime/providers/registry';
+import type { ProviderConnection } from '@uptime/providers/shared/provider';
+import { MAX_RESPONSE_BYTES } from '@uptime/providers/shared/provider-session';
 
 import { listenOnLoopback, type RestartableServer } from '../targets/loopback-server';
 import { betterStackApi } from './apis/better-stack';

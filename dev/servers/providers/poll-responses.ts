@@ -1,8 +1,8 @@
-import type { ProviderId } from '@uptime/core/integration';
+import type { ProviderId } from '@uptime/core/monitors/integration';
 import type { HttpClient, HttpRequest } from '@uptime/core/network';
 import type { RemoteMonitor } from '@uptime/core/relay/integration-protocol';
 import { pollProvider, type PollResult } from '@uptime/providers/poll';
-import type { ProviderConnection } from '@uptime/providers/provider';
+import type { ProviderConnection } from '@uptime/providers/shared/provider';
 
 import type { FakeResponse } from './fake-api';
 

@@ -1,4 +1,4 @@
-import { providerIdSchema } from '@uptime/core/integration';
+import { providerIdSchema } from '@uptime/core/monitors/integration';
 import type { HttpClient } from '@uptime/core/network';
 import { PROVIDERS } from '@uptime/providers/registry';
 

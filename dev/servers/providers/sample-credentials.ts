@@ -1,4 +1,4 @@
-import type { ProviderId } from '@uptime/core/integration';
+import type { ProviderId } from '@uptime/core/monitors/integration';
 
 export const SAMPLE_GATUS_USERNAME = 'admin';
 

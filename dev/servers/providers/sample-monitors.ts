@@ -1,4 +1,4 @@
-import type { ProviderId } from '@uptime/core/integration';
+import type { ProviderId } from '@uptime/core/monitors/integration';
 
 import type { FakeMonitor } from './fake-api';
 

@@ -2,9 +2,9 @@ import { generateKeyPairSync, type KeyObject } from 'node:crypto';
 import { constants, createServer, type Http2ServerRequest, type Http2ServerResponse } from 'node:http2';
 import { text } from 'node:stream/consumers';
 
-import { alertDataSchema, type PushPayload } from '@uptime/core/alert';
+import { alertDataSchema, type PushPayload } from '@uptime/core/alerting/alert';
 import { HOUR_MS, SECOND_MS } from '@uptime/core/time';
-import type { Clock } from '@uptime/relay/src/context';
+import type { Clock } from '@uptime/relay/src/environment/clock';
 import { jwtVerify } from 'jose';
 import { z } from 'zod';
 

@@ -1,7 +1,7 @@
 import { generateKeyPairSync, randomUUID } from 'node:crypto';
 import type { ServerResponse } from 'node:http';
 
-import type { Clock } from '@uptime/relay/src/context';
+import type { Clock } from '@uptime/relay/src/environment/clock';
 import { jwtVerify } from 'jose';
 import { z } from 'zod';
 

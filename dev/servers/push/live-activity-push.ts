@@ -1,5 +1,5 @@
-import { type LiveActivityProps, liveActivityPropsSchema } from '@uptime/core/live-activity';
-import { parseJson } from '@uptime/relay/src/parse-json';
+import { type LiveActivityProps, liveActivityPropsSchema } from '@uptime/core/alerting/live-activity';
+import { parseJson } from '@uptime/relay/src/encoding/parse-json';
 import { z } from 'zod';
 
 /** The upper bound rejects milliseconds. */

@@ -1,4 +1,4 @@
-import type { CommandResult } from '@uptime/ssh/types';
+import type { CommandResult } from '@uptime/ssh/shared/types';
 
 import { createSampleContainers, type SampleContainer } from './sample-containers';
 

@@ -1,4 +1,4 @@
-import { SECTION_MARKER, type SectionName } from '@uptime/mobile/src/actions/remote/diagnostics-output';
+import { SECTION_MARKER, type SectionName } from '@uptime/host/diagnostics/diagnostics-output';
 
 export const SAMPLE_SECTIONS: Record<SectionName, string[]> = {
   os: ['PRETTY_NAME="Debian GNU/Linux 13 (trixie)"', 'NAME="Debian GNU/Linux"', 'ID=debian'],

@@ -1,10 +1,10 @@
 import { createHash } from 'node:crypto';
 
-import { SECTION_MARKER } from '@uptime/mobile/src/actions/remote/diagnostics-output';
+import { SECTION_MARKER } from '@uptime/host/diagnostics/diagnostics-output';
 import { generateKeyPair, importKeyPair } from '@uptime/ssh/key-pair';
 import { formatKeyFile } from '@uptime/ssh/keys/key-file';
 import { createCurvePrivateKey } from '@uptime/ssh/keys/private-key';
-import type { CommandResult, HostKey } from '@uptime/ssh/types';
+import type { CommandResult, HostKey } from '@uptime/ssh/shared/types';
 import { type Connection, Server, type ServerChannel, type Session, utils } from 'ssh2';
 
 import type { RestartableServer } from '../targets/loopback-server';

@@ -1,9 +1,9 @@
-import type { CheckConfig } from '@uptime/core/monitor-config';
+import type { CheckConfig } from '@uptime/core/monitors/monitor-config';
 import { NetworkError, type NetworkProbe } from '@uptime/core/network';
 import { createTestCheckContext } from '@uptime/dev/servers/network/test-check-context';
 import { addCleanup } from '@uptime/test/support/cleanup';
 
-import { getCheckHost, runCheck, type CheckContext } from './registry';
+import { type CheckContext, getCheckHost, runCheck } from './registry';
 
 const createPendingPromise = () => new Promise<never>(() => undefined);
 

@@ -1,16 +1,16 @@
-import { buildUnknownReport, type CheckReport } from '@uptime/core/check-result';
-import type { CheckConfig } from '@uptime/core/monitor-config';
+import { getUrlEndpoint } from '@uptime/core/endpoint';
+import { buildUnknownReport, type CheckReport } from '@uptime/core/monitors/check-result';
+import type { CheckConfig } from '@uptime/core/monitors/monitor-config';
 import { NetworkError } from '@uptime/core/network';
+import { runWithTimeout } from '@uptime/core/timeout';
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
 
-import { DEFAULT_CHECK_TIMEOUT_MS, type ActiveCheckContext, type CheckContext } from './check-context';
 import { runDnsCheck } from './dns/dns-check';
 import { runHttpCheck } from './http/http-check';
 import { runPingCheck } from './ping/ping-check';
-import { buildNetworkErrorReport } from './reports';
-import { getUrlEndpoint } from './targets/endpoint';
+import { type ActiveCheckContext, type CheckContext, DEFAULT_CHECK_TIMEOUT_MS } from './shared/check-context';
+import { buildNetworkErrorReport } from './shared/reports';
 import { runTcpCheck } from './tcp/tcp-check';
-import { runWithTimeout } from './timeout';
 import { runTlsCheck } from './tls/tls-check';
 
 export type { CheckContext };
@@ -35,6 +35,20 @@ export function getCheckHost(config: CheckConfig): string {
   if (config.type === 'http') return getUrlEndpoint(config.url).host;
   if (config.type === 'dns' && config.resolver) return config.resolver.host;
   return config.host;
+}
+
+/** True when a success needs the target's own certificate, so that a captive portal cannot answer in its place. */
+export function verifiesCertificate(config: CheckConfig): boolean {
+  switch (config.type) {
+    case 'http':
+      return config.url.startsWith('https:');
+    case 'tls':
+      return true;
+    case 'dns':
+    case 'tcp':
+    case 'ping':
+      return false;
+  }
 }
 
 /** Never rejects. An error other than `NetworkError` says nothing about the target, so it gives `unknown`. */

@@ -1,8 +1,8 @@
-import { Buffer as BufferPolyfill } from 'buffer';
 import { X509Certificate } from 'node:crypto';
 import { rootCertificates } from 'node:tls';
 
-import type { CheckConfig } from '@uptime/core/monitor-config';
+import type { CheckConfig } from '@uptime/core/monitors/monitor-config';
+import { Buffer as BufferPolyfill } from 'buffer';
 import { decode, encode } from 'dns-packet';
 
 import type { CheckContext } from './registry';

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { applyIdChanges, diffIds, pickChangedFields } from './edits';
+import { applyIdChanges, diffIds, isSameJson, pickChangedFields } from './edits';
 
 it('picks only the fields whose value differs', () => {
   const initial = { name: 'NAS', ports: [22], macAddress: 'AA' as string | null };
@@ -26,4 +26,12 @@ it('takes a toggled id from the edit and every other id from the stored list', (
     }),
     { seed: 1 },
   );
+});
+
+it.each([
+  [{ host: 'nas', port: 22 }, { port: 22, host: 'nas' }, true],
+  [{ host: 'nas', urlRevision: undefined }, { host: 'nas' }, true],
+  [{ resolver: { port: 53 } }, { resolver: { port: 54 } }, false],
+])('compares %j with %j as %s', (first, second, expected) => {
+  expect(isSameJson(first, second)).toBe(expected);
 });

@@ -1,10 +1,12 @@
+import { dequal } from 'dequal';
+
 // The stored item can change while its form is open, so a save applies only the differences that the user made.
 
 /** Returns the fields of `edited` whose JSON differs from that in `initial`. */
 export function pickChangedFields<T extends object>(initial: NoInfer<T>, edited: T): Partial<T> {
   const changedFields: Partial<T> = {};
   for (const key in edited) {
-    if (JSON.stringify(edited[key]) !== JSON.stringify(initial[key])) changedFields[key] = edited[key];
+    if (!isSameJson(edited[key], initial[key])) changedFields[key] = edited[key];
   }
   return changedFields;
 }
@@ -33,4 +35,11 @@ export function applyIdChanges(storedIds: readonly string[], { addedIds, removed
   const ids = new Set([...storedIds, ...addedIds]);
   for (const id of removedIds) ids.delete(id);
   return [...ids];
+}
+
+/** Compares as stored JSON, so the order of keys and a key whose value is undefined make no difference. */
+export function isSameJson(first: unknown, second: unknown): boolean {
+  return (
+    first === second || dequal(JSON.parse(JSON.stringify([first])), JSON.parse(JSON.stringify([second])))
+  );
 }

@@ -1,3 +1,5 @@
+import { z } from 'zod';
+
 export const FREE_LIMITS = { monitors: 5, integrations: 1, servers: 1 } as const;
 export type LimitedResource = keyof typeof FREE_LIMITS;
 
@@ -6,7 +8,8 @@ export type PaidFeature = 'geofencing' | 'nfc' | 'wakeOnLan' | 'containers' | 'l
 /** The limit or feature that leads to the Paywall. */
 export type PaywallReason = LimitedResource | PaidFeature;
 
-export type Plan = 'free' | 'pro';
+export const planSchema = z.enum(['free', 'pro']);
+export type Plan = z.infer<typeof planSchema>;
 
 /** Thrown by an action that the current plan does not allow. Screens respond by opening the Paywall. */
 export class PlanLimitError extends Error {

@@ -1,3 +1,7 @@
+import { z } from 'zod';
+
+export const MAX_NAME_LENGTH = 100;
+
 /** Formats as "1 monitor" or "2 monitors". */
 export function formatCount(count: number, noun: string): string {
   return `${count} ${noun}${count === 1 ? '' : 's'}`;
@@ -43,3 +47,5 @@ export function sortByName<T extends { name: string }>(items: readonly T[]): T[]
     .sort((first, second) => Number(first.key > second.key) - Number(first.key < second.key))
     .map(({ item }) => item);
 }
+
+export const nameSchema = z.string().min(1).max(MAX_NAME_LENGTH);

@@ -1,10 +1,10 @@
-import type { ProviderId } from '@uptime/core/integration';
-import type { Absence } from '@uptime/core/monitor-config';
+import type { ProviderId } from '@uptime/core/monitors/integration';
+import type { Absence } from '@uptime/core/monitors/monitor-config';
 import type { ObservedMonitor } from '@uptime/core/relay/integration-protocol';
 import { DAY_MS } from '@uptime/core/time';
 
 import { PROVIDERS } from './registry';
-import { HIDE_AFTER_DAYS, STATUS_REPORTS } from './remote-monitor';
+import { HIDE_AFTER_DAYS, STATUS_REPORTS } from './shared/remote-monitor';
 
 export const ABSENCE_RETENTION_DAYS = 90;
 export const ABSENCE_RETENTION_MS = ABSENCE_RETENTION_DAYS * DAY_MS;

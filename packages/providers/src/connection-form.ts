@@ -1,9 +1,9 @@
-import type { ProviderId } from '@uptime/core/integration';
+import type { ProviderId } from '@uptime/core/monitors/integration';
 import { MAX_BASE_URL_LENGTH, MAX_CREDENTIAL_LENGTH } from '@uptime/core/relay/integration-protocol';
 import type { ParseResult } from '@uptime/core/user-error';
 
-import type { BaseUrlField, ConnectionFieldName, ProviderConnection } from './provider';
 import { PROVIDERS } from './registry';
+import type { BaseUrlField, ConnectionFieldName, ProviderConnection } from './shared/provider';
 
 /** In the order of the form. */
 export const CONNECTION_FIELD_NAMES: readonly ConnectionFieldName[] = ['baseUrl', 'username', 'apiKey'];

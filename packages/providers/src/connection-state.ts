@@ -1,12 +1,12 @@
-import type { Alert } from '@uptime/core/alert';
-import { type Integration, integrationStateSchema } from '@uptime/core/integration';
+import type { Alert } from '@uptime/core/alerting/alert';
+import { type Integration, integrationStateSchema } from '@uptime/core/monitors/integration';
 import { MINUTE_MS } from '@uptime/core/time';
 import { z } from 'zod';
 
 import type { PollResult } from './poll';
-import type { ProviderError } from './provider-error';
-import { MAX_RATE_LIMIT_DELAY_MS } from './rate-limit';
 import { PROVIDERS } from './registry';
+import type { ProviderError } from './shared/provider-error';
+import { MAX_RATE_LIMIT_DELAY_MS } from './shared/rate-limit';
 
 const AUTH_CONFIRMATION_DELAY_MS = MINUTE_MS;
 const UNREACHABLE_ALERT_DELAY_MS = 2 * MINUTE_MS;
@@ -42,8 +42,7 @@ export interface PollContext {
   integration: Pick<Integration, 'id' | 'provider' | 'name' | 'isCritical'>;
   /** False when the caller's own connectivity is unconfirmed. A failure is then not the provider's. */
   isOnline: boolean;
-  /** False while alerts are off, muted or in maintenance. The alert then waits for a later failed poll. */
-  canAlert: boolean;
+
   now: number;
 }
 
@@ -88,6 +87,7 @@ function buildConnectionAlert({ state, detail }: ConnectionState, { integration 
   };
 }
 
+/** Each failed poll returns `alert` again, until the caller has sent it and stored `isAlertSent`. */
 export function applyPollResult(
   previous: ConnectionState,
   result: PollResult,
@@ -114,8 +114,6 @@ export function applyPollResult(
   }
 
   const failed = { ...applyFailure(previous, result.error, context), nextRequestAt };
-  if (failed.isAlertSent || !context.canAlert || !isFailureConfirmed(failed, context.now)) {
-    return { connectionState: failed, alert: null };
-  }
-  return { connectionState: { ...failed, isAlertSent: true }, alert: buildConnectionAlert(failed, context) };
+  const isAlertDue = !failed.isAlertSent && isFailureConfirmed(failed, context.now);
+  return { connectionState: failed, alert: isAlertDue ? buildConnectionAlert(failed, context) : null };
 }

@@ -1,10 +1,10 @@
 import { inspect } from 'node:util';
 
-import { type ProviderId, providerIdSchema } from '@uptime/core/integration';
-import type { ReportedStatus } from '@uptime/core/monitor-state';
+import { type ProviderId, providerIdSchema } from '@uptime/core/monitors/integration';
+import type { ReportedStatus } from '@uptime/core/monitors/monitor-state';
 import type { HttpClient } from '@uptime/core/network';
 import { monitorListingSchema } from '@uptime/core/relay/integration-protocol';
-import { createNodeHttpClient } from '@uptime/dev/servers/network/node-http-client';
+import { createLoopbackClients } from '@uptime/dev/servers/network/loopback-clients';
 import type { FakeMonitor } from '@uptime/dev/servers/providers/fake-api';
 import { type FakeAccount, startFakeProviders } from '@uptime/dev/servers/providers/fake-providers';
 import { getListedMonitors } from '@uptime/dev/servers/providers/poll-responses';
@@ -14,14 +14,14 @@ import { buildFakeMonitor, buildFakeMonitors } from '@uptime/dev/servers/provide
 import { addCleanup } from '@uptime/test/support/cleanup';
 
 import { pollProvider, type PollResult } from './poll';
-import type { RequestOptions } from './provider-session';
+import type { RequestOptions } from './shared/provider-session';
 
 const NOW = 1_800_000_000_000;
 
 async function pollAccount(
   providerId: ProviderId,
   account: Partial<FakeAccount>,
-  { httpClient = createNodeHttpClient(), ...options }: Partial<RequestOptions> = {},
+  { httpClient = createLoopbackClients().httpClient, ...options }: Partial<RequestOptions> = {},
 ): Promise<PollResult> {
   const fakes = await startFakeProviders();
   addCleanup(fakes.stop);
@@ -36,7 +36,7 @@ async function pollAccount(
 /** Adds a field to every JSON object that has a scalar first field, and a label to every Prometheus sample. */
 const unknownFieldClient: HttpClient = {
   async sendRequest(request) {
-    const response = await createNodeHttpClient().sendRequest(request);
+    const response = await createLoopbackClients().httpClient.sendRequest(request);
     const text = Buffer.from(response.body)
       .toString()
       .replace(/\{(?="\w+":[^{])/g, '{"future_field":[1],')

@@ -1,5 +1,5 @@
-import { providerIdSchema } from '@uptime/core/integration';
-import { reportedStatusSchema } from '@uptime/core/monitor-state';
+import { providerIdSchema } from '@uptime/core/monitors/integration';
+import { reportedStatusSchema } from '@uptime/core/monitors/monitor-state';
 import type { ObservedMonitor, RemoteMonitor } from '@uptime/core/relay/integration-protocol';
 import { DAY_MS } from '@uptime/core/time';
 import fc from 'fast-check';

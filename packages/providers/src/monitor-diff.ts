@@ -1,4 +1,4 @@
-import type { ProviderId } from '@uptime/core/integration';
+import type { ProviderId } from '@uptime/core/monitors/integration';
 import {
   MAX_MONITORS_PER_INTEGRATION,
   MAX_STORED_MONITOR_COUNT,
@@ -10,7 +10,7 @@ import {
 import { MINUTE_MS } from '@uptime/core/time';
 
 import { ABSENCE_RETENTION_MS, applyAbsence, isVisiblyAbsent, markAbsent } from './absence';
-import { HIDE_AFTER_DAYS } from './remote-monitor';
+import { HIDE_AFTER_DAYS } from './shared/remote-monitor';
 
 const MAX_CLOCK_SKEW_MS = 5 * MINUTE_MS;
 

@@ -1,7 +1,7 @@
 import { getListedMonitors, POLL_TIME, pollResponses } from '@uptime/dev/servers/providers/poll-responses';
 import { addCleanup } from '@uptime/test/support/cleanup';
 
-import { getRateLimitDelayMs } from './rate-limit';
+import { getRateLimitDelayMs } from './shared/rate-limit';
 
 const NO_CHECKS = { body: { checks: [] } };
 

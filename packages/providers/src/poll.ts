@@ -1,15 +1,15 @@
-import type { ProviderId } from '@uptime/core/integration';
+import type { ProviderId } from '@uptime/core/monitors/integration';
 import {
   MAX_MONITORS_PER_INTEGRATION,
   type MonitorListing,
   type RemoteMonitor,
 } from '@uptime/core/relay/integration-protocol';
 
-import type { ProviderConnection } from './provider';
-import { ProviderError } from './provider-error';
-import { createProviderSession, type RequestOptions } from './provider-session';
 import { PROVIDERS } from './registry';
-import { buildRemoteMonitor, type MonitorDraft } from './remote-monitor';
+import type { ProviderConnection } from './shared/provider';
+import { ProviderError } from './shared/provider-error';
+import { createProviderSession, type RequestOptions } from './shared/provider-session';
+import { buildRemoteMonitor, type MonitorDraft } from './shared/remote-monitor';
 
 /** `nextRequestAt` is the earliest time at which the provider's rate limit allows another poll. */
 export type PollResult =

@@ -1,6 +1,5 @@
-import type { ProviderId } from '@uptime/core/integration';
+import type { ProviderId } from '@uptime/core/monitors/integration';
 
-import type { UptimeProvider } from './provider';
 import { betterStack } from './services/better-stack';
 import { gatus } from './services/gatus';
 import { healthchecks } from './services/healthchecks';
@@ -8,6 +7,7 @@ import { hetrixTools } from './services/hetrixtools';
 import { statusCake } from './services/statuscake';
 import { uptimeKuma } from './services/uptime-kuma';
 import { uptimeRobot } from './services/uptimerobot';
+import type { UptimeProvider } from './shared/provider';
 
 export const PROVIDERS: Record<ProviderId, UptimeProvider> = {
   uptime_kuma: uptimeKuma,

@@ -1,4 +1,4 @@
-import { createNodeHttpClient } from '@uptime/dev/servers/network/node-http-client';
+import { createLoopbackClients } from '@uptime/dev/servers/network/loopback-clients';
 import { buildFakeWebhookBody, startFakeProviders } from '@uptime/dev/servers/providers/fake-providers';
 import { getListedMonitors } from '@uptime/dev/servers/providers/poll-responses';
 import { buildFakeMonitor } from '@uptime/dev/servers/providers/sample-monitors';
@@ -19,7 +19,7 @@ describe.each(['uptime_kuma', 'healthchecks', 'gatus'] as const)('%s', (provider
     const fakes = await startFakeProviders();
     addCleanup(fakes.stop);
     fakes.accounts[providerId].monitors = [buildFakeMonitor()];
-    const options = { httpClient: createNodeHttpClient(), getTime: Date.now };
+    const options = { httpClient: createLoopbackClients().httpClient, getTime: Date.now };
     const [listed] = getListedMonitors(
       await pollProvider(providerId, fakes.getConnection(providerId), options),
     );

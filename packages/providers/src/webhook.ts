@@ -1,9 +1,9 @@
-import type { ProviderId } from '@uptime/core/integration';
+import type { ProviderId } from '@uptime/core/monitors/integration';
 import type { ObservedMonitor, RemoteMonitor } from '@uptime/core/relay/integration-protocol';
 
-import { ProviderError } from './provider-error';
 import { PROVIDERS } from './registry';
-import { buildRemoteMonitor } from './remote-monitor';
+import { ProviderError } from './shared/provider-error';
+import { buildRemoteMonitor } from './shared/remote-monitor';
 
 export type WebhookEvent =
   | { kind: 'status'; monitor: RemoteMonitor }

@@ -1,9 +1,9 @@
 import { connectTestClient, startTestSshServer } from '@uptime/test/support/ssh/test-client';
 
 import { authenticateUser, type Login } from './authentication';
-import { decodeMessage, encodeMessage } from './encoding';
 import { generateKeyPair } from './key-pair';
-import { MessageType } from './message-type';
+import { decodeMessage, encodeMessage } from './shared/encoding';
+import { MessageType } from './shared/message-type';
 import type { Transport } from './transport/transport';
 
 const keyPair = generateKeyPair();

@@ -1,14 +1,21 @@
 // The authentication protocol of RFC 4252.
+
 import { concatBytes } from '@noble/curves/utils.js';
 
-import { assertMessageType, encodeFields, encodeMessage, type FieldReader, type Message } from './encoding';
-import { SshError } from './errors';
 import type { PrivateKey } from './keys/private-key';
 import { encodePublicKey } from './keys/public-key';
 import { createSignature } from './keys/signature';
-import { MessageType } from './message-type';
+import {
+  assertMessageType,
+  encodeFields,
+  encodeMessage,
+  type FieldReader,
+  type Message,
+} from './shared/encoding';
+import { SshError } from './shared/errors';
+import { MessageType } from './shared/message-type';
+import type { Challenge } from './shared/types';
 import type { Transport } from './transport/transport';
-import type { Challenge } from './types';
 
 const SERVICE_NAME = 'ssh-connection';
 const MAX_PROMPT_COUNT = 16;

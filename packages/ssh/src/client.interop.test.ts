@@ -12,8 +12,8 @@ import { KEY_TYPES, runSshKeygen } from '@uptime/test/support/ssh/ssh-keygen';
 import { connectTestClient, openTestShell, stopAfterTest } from '@uptime/test/support/ssh/test-client';
 
 import { generateKeyPair } from './key-pair';
-import { MessageType } from './message-type';
-import type { ConnectOptions } from './types';
+import { MessageType } from './shared/message-type';
+import type { ConnectOptions } from './shared/types';
 
 describe.each([
   ['OpenSSH', startOpenSshServer],

@@ -13,9 +13,9 @@ import {
 } from '@uptime/test/support/ssh/test-client';
 import fc from 'fast-check';
 
-import { encodeFields, encodeMessage, encodeUtf8 } from './encoding';
-import { SshError } from './errors';
-import { MessageType } from './message-type';
+import { encodeFields, encodeMessage, encodeUtf8 } from './shared/encoding';
+import { SshError } from './shared/errors';
+import { MessageType } from './shared/message-type';
 import { encodeKexInit } from './transport/negotiation';
 import { PacketCodec } from './transport/packets';
 

@@ -3,13 +3,13 @@ import { createChannelQueue } from './connection/channel-queue';
 import { runCommand } from './connection/command';
 import { Connection } from './connection/connection';
 import { openShell } from './connection/shell';
-import { Deadline } from './deadline';
-import { convertToSshError, SshError } from './errors';
 import { parseKeyFile } from './keys/key-file';
 import { describePublicKey } from './keys/public-key';
+import { Deadline } from './shared/deadline';
+import { convertToSshError, SshError } from './shared/errors';
+import type { Challenge, ConnectOptions, Credential, SshClient } from './shared/types';
 import { ByteStream } from './transport/byte-stream';
 import { Transport } from './transport/transport';
-import type { Challenge, ConnectOptions, Credential, SshClient } from './types';
 
 const DEFAULT_TIMEOUT_MS = 15_000;
 const DEFAULT_KEEPALIVE_INTERVAL_MS = 15_000;

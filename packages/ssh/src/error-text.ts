@@ -1,6 +1,6 @@
 import { truncateText } from '@uptime/core/text';
 
-import type { SshError } from './errors';
+import type { SshError } from './shared/errors';
 
 const MAX_SERVER_TEXT_LENGTH = 400;
 

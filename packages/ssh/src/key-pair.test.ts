@@ -2,9 +2,9 @@ import { generateKeyPairSync, type KeyObject } from 'node:crypto';
 
 import fc from 'fast-check';
 
-import { encodeFields, encodeUtf8 } from './encoding';
-import { KeyImportError } from './errors';
 import { generateKeyPair, importKeyPair } from './key-pair';
+import { encodeFields, encodeUtf8 } from './shared/encoding';
+import { KeyImportError } from './shared/errors';
 
 // From `ssh-keygen -t ed25519 -a 1 -N 'correct horse'`. No server trusts it.
 const PROTECTED_KEY = `-----BEGIN OPENSSH PRIVATE KEY-----

@@ -4,7 +4,7 @@ import { base64 } from '@scure/base';
 import { formatKeyFile, parseKeyFile } from './keys/key-file';
 import type { PrivateKey } from './keys/private-key';
 import { describePublicKey, encodePublicKey } from './keys/public-key';
-import type { KeyPair } from './types';
+import type { KeyPair } from './shared/types';
 
 const KEY_COMMENT = 'uptime-console';
 

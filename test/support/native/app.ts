@@ -1,13 +1,14 @@
 // Runs the production entry point. Each launch evaluates every module again, as a new process does.
+
 import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 
 import type * as TestingLibrary from '@testing-library/react-native';
-import type { Alert } from '@uptime/core/alert';
+import type { Alert } from '@uptime/core/alerting/alert';
 import { buildMonitor } from '@uptime/dev/builders';
-import type { AppDatabase } from '@uptime/mobile/src/database/open-database';
-import { openSqliteDatabase } from '@uptime/mobile/src/database/open-sqlite-database';
+import { openSqliteDatabase } from '@uptime/mobile/src/database/setup/open-sqlite-database';
+import type { AppDatabase } from '@uptime/mobile/src/database/table';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
 import { getMockContext } from 'expo-router/testing-library';

@@ -1,7 +1,8 @@
 // The native half of expo-notifications 57, faults included. Each comment names the source file that it follows.
+
 import { randomUUID } from 'node:crypto';
 
-import type { Alert } from '@uptime/core/alert';
+import type { Alert } from '@uptime/core/alerting/alert';
 import { buildApnsAlertRequest } from '@uptime/relay/src/push/apns-payload';
 import { buildFcmMessage } from '@uptime/relay/src/push/fcm-client';
 import { Platform } from 'react-native';

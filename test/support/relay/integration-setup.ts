@@ -1,11 +1,11 @@
-import type { ProviderId } from '@uptime/core/integration';
-import type { ReportedStatus } from '@uptime/core/monitor-state';
+import type { ProviderId } from '@uptime/core/monitors/integration';
+import type { ReportedStatus } from '@uptime/core/monitors/monitor-state';
 import {
   getIntegrationsResponseSchema,
   type PutIntegrationRequest,
   type RelayIntegration,
 } from '@uptime/core/relay/integration-protocol';
-import { createLoopbackHttpClient } from '@uptime/dev/relay/loopback-http-client';
+import { createLoopbackClients } from '@uptime/dev/servers/network/loopback-clients';
 import type { FakeMonitor } from '@uptime/dev/servers/providers/fake-api';
 import {
   buildFakeWebhookBody,
@@ -35,7 +35,7 @@ export async function startIntegrationSetup(): Promise<IntegrationSetup> {
   const providers = await stopAfterTest(startFakeProviders());
   for (const account of Object.values(providers.accounts)) account.monitors = [buildFakeMonitor('up')];
   const relay = await startTestRelay({
-    httpClient: routeHostedProviders(createLoopbackHttpClient(), providers.url),
+    httpClient: routeHostedProviders(createLoopbackClients().httpClient, providers.url),
   });
   return { relay, providers, device: await registerTestDevice(relay, []) };
 }

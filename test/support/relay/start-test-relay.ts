@@ -1,10 +1,10 @@
 import type { HttpClient } from '@uptime/core/network';
 import { buildRelayEnvironment } from '@uptime/dev/relay/environment';
-import { createLoopbackHttpClient } from '@uptime/dev/relay/loopback-http-client';
 import { createTemporaryDatabase, runQuery } from '@uptime/dev/relay/postgres';
+import { createLoopbackClients } from '@uptime/dev/servers/network/loopback-clients';
 import { type ApnsServer, startApnsServer } from '@uptime/dev/servers/push/apns-server';
-import { readConfig } from '@uptime/relay/src/config';
-import type { Clock } from '@uptime/relay/src/context';
+import type { Clock } from '@uptime/relay/src/environment/clock';
+import { readConfig } from '@uptime/relay/src/environment/config';
 import { JOBS } from '@uptime/relay/src/jobs/registry';
 import { createPushSender } from '@uptime/relay/src/push/create-push-sender';
 import { type Relay, startRelay } from '@uptime/relay/src/start-relay';
@@ -58,7 +58,7 @@ export async function startTestRelay(options: TestRelayOptions = {}): Promise<Te
   const relay = await startRelay(config, {
     clock,
     pushSender: createPushSender(config, clock),
-    httpClient: options.httpClient ?? createLoopbackHttpClient(),
+    httpClient: options.httpClient ?? createLoopbackClients().httpClient,
     logStream: { write: (line) => logLines.push(line) },
     startJobs: () => ({ stop: () => Promise.resolve() }),
   });

@@ -1,11 +1,11 @@
 import { randomBytes, randomUUID } from 'node:crypto';
 
-import { getAlertsResponseSchema, type RelayAlert } from '@uptime/core/relay/alerts';
 import type { RegisterRequest } from '@uptime/core/relay/device';
+import { incidentListResponseSchema, type RelayIncident } from '@uptime/core/relay/incidents';
 import {
   getMonitorsResponseSchema,
-  type PushMonitorInput,
-  type PushMonitorStatus,
+  type InboundMonitorInput,
+  type InboundMonitorStatus,
   type PutMonitorsResponse,
   putMonitorsResponseSchema,
 } from '@uptime/core/relay/monitors';
@@ -21,9 +21,9 @@ export interface TestDevice {
   apnsToken: string;
   sendRequest(method: string, path: string, body?: unknown): Promise<RelayResponse>;
   registerTokens(tokens: Omit<RegisterRequest, 'deviceUuid'>): Promise<RelayResponse>;
-  putMonitors(monitors: PushMonitorInput[]): Promise<PutMonitorsResponse>;
-  getMonitors(): Promise<PushMonitorStatus[]>;
-  getAlerts(since?: number): Promise<RelayAlert[]>;
+  putMonitors(monitors: InboundMonitorInput[]): Promise<PutMonitorsResponse>;
+  getMonitors(): Promise<InboundMonitorStatus[]>;
+  getIncidents(since?: number): Promise<RelayIncident[]>;
 }
 
 export function getPingToken(monitorId: string): string {
@@ -31,7 +31,7 @@ export function getPingToken(monitorId: string): string {
 }
 
 /** A heartbeat named "Backup" whose deadline is 90 s after each ping. */
-export function buildPushMonitor(overrides: Partial<PushMonitorInput> = {}): PushMonitorInput {
+export function buildInboundMonitor(overrides: Partial<InboundMonitorInput> = {}): InboundMonitorInput {
   const id = overrides.id ?? 'backup';
   return {
     id,
@@ -50,7 +50,7 @@ export async function fetchJson(url: string, init?: RequestInit): Promise<RelayR
   return { status: response.status, body: text === '' ? undefined : JSON.parse(text) };
 }
 
-/** Requests the heartbeat URL of a monitor from `buildPushMonitor`. */
+/** Requests the heartbeat URL of a monitor from `buildInboundMonitor`. */
 export function sendPing(
   relay: { url: string },
   monitorId: string,
@@ -80,15 +80,15 @@ export function createTestDevice(relay: { url: string }, deviceUuid: string = ra
     putMonitors: async (monitors) =>
       putMonitorsResponseSchema.parse(await requestBody('PUT', '/monitors', { monitors })),
     getMonitors: async () => getMonitorsResponseSchema.parse(await requestBody('GET', '/monitors')).monitors,
-    getAlerts: async (since = 0) =>
-      getAlertsResponseSchema.parse(await requestBody('GET', `/alerts?since=${since}`)).alerts,
+    getIncidents: async (since = 0) =>
+      incidentListResponseSchema.parse(await requestBody('GET', `/alerts?since=${since}`)).alerts,
   };
 }
 
 /** Registers a new device with its APNs token, and uploads `monitors`. */
 export async function registerTestDevice(
   relay: { url: string },
-  monitors: PushMonitorInput[] = [buildPushMonitor()],
+  monitors: InboundMonitorInput[] = [buildInboundMonitor()],
 ): Promise<TestDevice> {
   const device = createTestDevice(relay);
   await device.registerTokens({ apnsToken: device.apnsToken });

@@ -1,6 +1,6 @@
 import type { TcpConnector } from '@uptime/core/network';
-import { createNodeTcpConnector } from '@uptime/dev/servers/network/node-tcp-connector';
-import { MessageType } from '@uptime/ssh/message-type';
+import { createLoopbackClients } from '@uptime/dev/servers/network/loopback-clients';
+import { MessageType } from '@uptime/ssh/shared/message-type';
 import { PacketCodec } from '@uptime/ssh/transport/packets';
 
 type ChunkTransform = (chunk: Uint8Array) => Uint8Array;
@@ -14,7 +14,7 @@ export function createFaultyConnector(initialTransform: ChunkTransform = (chunk)
   let transformChunk = initialTransform;
   return {
     openSocket: (target, listener) =>
-      createNodeTcpConnector().openSocket(target, {
+      createLoopbackClients().tcpConnector.openSocket(target, {
         ...listener,
         onData: (chunk) => listener.onData(transformChunk(chunk)),
       }),
@@ -28,7 +28,7 @@ export function createFaultyConnector(initialTransform: ChunkTransform = (chunk)
 export function createSlowConnector(delayMs: number): TcpConnector {
   return {
     openSocket: (target, listener) =>
-      createNodeTcpConnector().openSocket(target, {
+      createLoopbackClients().tcpConnector.openSocket(target, {
         onData: (chunk) => void setTimeout(() => listener.onData(chunk), delayMs),
         onClose: (error) => void setTimeout(() => listener.onClose(error), delayMs),
       }),

@@ -1,5 +1,6 @@
 // Needs Debian's openssh-server, dropbear-bin, libnss-wrapper and openssl.
 // Uses no Jest global, so that Playwright tests can import it.
+
 import { type ChildProcess, execFileSync, spawn } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
 import { once } from 'node:events';
@@ -7,7 +8,7 @@ import { readFileSync, rmSync } from 'node:fs';
 import net from 'node:net';
 
 import { listenOnLoopback, type LoopbackServer } from '@uptime/dev/servers/targets/loopback-server';
-import type { KeyPair } from '@uptime/ssh/types';
+import type { KeyPair } from '@uptime/ssh/shared/types';
 
 import { type KeyType, runSshKeygen } from './ssh-keygen';
 import { createTemporaryAccount, type TemporaryAccount } from './temporary-account';

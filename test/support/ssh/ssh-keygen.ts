@@ -3,7 +3,7 @@ import { mkdtempSync, readFileSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 
-import type { KeyPair } from '@uptime/ssh/types';
+import type { KeyPair } from '@uptime/ssh/shared/types';
 
 const KEY_TYPE_ARGUMENTS = {
   'ssh-ed25519': ['-t', 'ed25519'],

@@ -1,13 +1,13 @@
 import { EventEmitter, once } from 'node:events';
 
-import { createNodeTcpConnector } from '@uptime/dev/servers/network/node-tcp-connector';
+import { createLoopbackClients } from '@uptime/dev/servers/network/loopback-clients';
 import {
   type SampleSshServer,
   type SampleSshServerOptions,
   startSampleSshServer,
 } from '@uptime/dev/servers/ssh/sample-ssh-server';
 import { connectSsh } from '@uptime/ssh/client';
-import type { ConnectOptions, Shell, SshClient } from '@uptime/ssh/types';
+import type { ConnectOptions, Shell, SshClient } from '@uptime/ssh/shared/types';
 
 import { addCleanup } from '../cleanup';
 
@@ -34,7 +34,7 @@ export async function connectTestClient(
   overrides: Partial<ConnectOptions> = {},
 ): Promise<SshClient> {
   const client = await connectSsh({
-    connector: createNodeTcpConnector(),
+    connector: createLoopbackClients().tcpConnector,
     host: target.host,
     port: target.port,
     username: target.username,

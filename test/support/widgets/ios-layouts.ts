@@ -3,8 +3,8 @@ import path from 'node:path';
 import vm from 'node:vm';
 
 import { transformFileSync } from '@babel/core';
+import { buildIosWidgetProps } from '@uptime/mobile/src/platform/widgets/ios/widget-props';
 import type { WidgetContent } from '@uptime/mobile/src/services/widgets';
-import { buildIosWidgetProps } from '@uptime/mobile/src/widgets/ios/widget-props';
 import type {
   LiveActivityEnvironment,
   LiveActivityLayout,
@@ -36,7 +36,7 @@ vm.runInContext(readExtensionBundle(), extensionContext);
 
 /** Returns the string that the app's Babel preset makes of the only export of `fileName`. */
 function compileLayout(fileName: string): string {
-  const result = transformFileSync(path.join(APP_DIRECTORY, 'src/widgets/ios', fileName), {
+  const result = transformFileSync(path.join(APP_DIRECTORY, 'src/platform/widgets/ios', fileName), {
     presets: ['babel-preset-expo'],
     caller: METRO_CALLER,
   });

@@ -1,7 +1,7 @@
 import { startTestRelay, type TestRelay } from '../relay/start-test-relay';
-import { buildPushMonitor, registerTestDevice, sendPing, type TestDevice } from '../relay/test-device';
+import { buildInboundMonitor, registerTestDevice, sendPing, type TestDevice } from '../relay/test-device';
 
-export const BACKUP_MONITOR = buildPushMonitor({ intervalSec: 86_400 });
+export const BACKUP_MONITOR = buildInboundMonitor({ intervalSec: 86_400 });
 export const EXPIRED_TOKEN_FAILURE = { status: 410, reason: 'ExpiredToken' };
 
 /** Each asynchronous function also runs the relay's due jobs. */
@@ -18,7 +18,7 @@ export interface ActivityFixture {
 /** Starts a relay with a device that has two heartbeats and the push-to-start token `start-token`. */
 export async function startActivityFixture(): Promise<ActivityFixture> {
   const relay = await startTestRelay();
-  const nasMonitor = buildPushMonitor({ id: 'nas', name: 'NAS', intervalSec: 86_400 });
+  const nasMonitor = buildInboundMonitor({ id: 'nas', name: 'NAS', intervalSec: 86_400 });
   const device = await registerTestDevice(relay, [BACKUP_MONITOR, nasMonitor]);
   await device.registerTokens({ laToken: 'start-token' });
   return {

@@ -1,11 +1,11 @@
-import type { StatusContext } from '@uptime/core/display-status';
-import type { LiveActivityProps } from '@uptime/core/live-activity';
-import type { Monitor } from '@uptime/core/monitor';
-import type { MonitorState } from '@uptime/core/monitor-state';
+import type { LiveActivityProps } from '@uptime/core/alerting/live-activity';
+import type { StatusContext } from '@uptime/core/monitors/display-status';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import type { MonitorState } from '@uptime/core/monitors/monitor-state';
 import { DAY_MS, HOUR_MS } from '@uptime/core/time';
 import { buildMonitor, buildMonitorState, START_AT } from '@uptime/dev/builders';
-import { buildWidgetItems } from '@uptime/mobile/src/actions/widgets/widget-items';
-import { buildWidgetTimeline } from '@uptime/mobile/src/actions/widgets/widget-timeline';
+import { buildWidgetItems } from '@uptime/mobile/src/engine/widgets/widget-items';
+import { buildWidgetTimeline } from '@uptime/mobile/src/engine/widgets/widget-timeline';
 import type { WidgetTimeline } from '@uptime/mobile/src/services/widgets';
 
 export const DOWN_STATE: Partial<MonitorState> = { status: 'down', summary: 'HTTP 502' };

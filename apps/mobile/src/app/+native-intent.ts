@@ -1,4 +1,4 @@
-import { rewriteTagLink } from '@uptime/core/nfc-tag';
+import { rewriteTagLink } from '@uptime/core/automation/nfc-tag';
 
 export function redirectSystemPath({ path }: { path: string }): string {
   return rewriteTagLink(path);

@@ -1,1 +1,1 @@
-export { ActiveItemsScreen as default } from '../screens/active-items/active-items-screen';
+export { ActiveItemsScreen as default } from '../features/plan/active-items/active-items-screen';

@@ -1,1 +1,1 @@
-export { BackupScreen as default } from '../screens/backup/backup-screen';
+export { BackupScreen as default } from '../features/backup/backup-screen';

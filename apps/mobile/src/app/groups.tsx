@@ -1,1 +1,1 @@
-export { GroupsScreen as default } from '../screens/groups/groups-screen';
+export { GroupsScreen as default } from '../features/monitors/groups/groups-screen';

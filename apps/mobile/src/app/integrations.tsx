@@ -1,1 +1,1 @@
-export { IntegrationsScreen as default } from '../screens/integrations/integrations-screen';
+export { IntegrationsScreen as default } from '../features/integrations/integrations-screen';

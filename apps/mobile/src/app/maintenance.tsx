@@ -1,1 +1,1 @@
-export { MaintenanceScreen as default } from '../screens/maintenance/maintenance-screen';
+export { MaintenanceScreen as default } from '../features/maintenance/maintenance-screen';

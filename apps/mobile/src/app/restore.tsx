@@ -1,1 +1,1 @@
-export { RestoreScreen as default } from '../screens/backup/restore-screen';
+export { RestoreScreen as default } from '../features/backup/restore-screen';

@@ -1,1 +1,1 @@
-export { WidgetsScreen as default } from '../screens/widgets/widgets-screen';
+export { WidgetsScreen as default } from '../features/widgets/widgets-screen';

@@ -36,7 +36,5 @@ const styles = StyleSheet.create({
     minHeight: MIN_TOUCH_SIZE,
     fontFamily: TEXT_VARIANTS.body.fontFamily,
     fontSize: 16,
-    outlineWidth: 0,
-    outlineStyle: 'solid',
   },
 });

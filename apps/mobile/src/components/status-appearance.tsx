@@ -1,4 +1,4 @@
-import type { DisplayStatus } from '@uptime/core/display-status';
+import type { DisplayStatus } from '@uptime/core/monitors/display-status';
 import type { LucideIcon } from 'lucide-react-native';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import CircleDashed from 'lucide-react-native/icons/circle-dashed';

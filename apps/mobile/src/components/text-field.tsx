@@ -129,8 +129,6 @@ const styles = StyleSheet.create({
     paddingTop: 32,
     paddingBottom: 12,
     paddingHorizontal: 16,
-    outlineWidth: 0,
-    outlineStyle: 'solid',
   },
   monoInput: { ...MONO_TEXT_STYLE, fontSize: 15 },
   multilineInput: { marginTop: 0, paddingTop: 2, minHeight: 88, maxHeight: 220, textAlignVertical: 'top' },

@@ -1,4 +1,4 @@
-import { formatShortDuration } from '@uptime/core/monitor-summary';
+import { formatShortDuration } from '@uptime/core/monitors/monitor-summary';
 import { SECOND_MS } from '@uptime/core/time';
 import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
 import { format } from 'date-fns/format';

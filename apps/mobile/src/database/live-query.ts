@@ -1,6 +1,5 @@
 import { type Database, type Model, Q } from '@nozbe/watermelondb';
 
-import { findRecord } from './find-record';
 import { decodeRecord, decodeRow, type Row, type Table } from './table';
 
 /** Actions call `fetch`. Screens subscribe through `useLiveQuery`. Results are shared, so do not mutate them. */
@@ -49,6 +48,20 @@ export function queryRow<T extends Row>(
   id: string,
 ): LiveQuery<T | null> {
   return mapQuery(queryRows(database, table, Q.where('id', id)), (rows) => rows[0] ?? null);
+}
+
+/**
+ * Use this instead of a query by id. WatermelonDB writes a query's values into its SQL text, and on a phone keeps
+ * a prepared statement for each distinct text until the process ends. `find` binds `id` as a parameter.
+ */
+export function findRecord(database: Database, tableName: string, id: string): Promise<Model | undefined> {
+  return database
+    .get(tableName)
+    .find(id)
+    .catch((error: unknown) => {
+      if (error instanceof Error && error.message === `Record ${tableName}#${id} not found`) return undefined;
+      throw error;
+    });
 }
 
 /** `fetch` returns the rows in the order of their ids. */

@@ -1,4 +1,6 @@
-import type { Model } from '@nozbe/watermelondb';
+import { type Database, type Model } from '@nozbe/watermelondb';
+
+const LONE_SURROGATE_PATTERN = /[\uD800-\uDFFF]/gu;
 
 export interface Column {
   /** A `json` column stores its value as JSON text. */
@@ -38,8 +40,6 @@ export interface Table<T extends Row> extends TableDefinition {
 }
 
 export type RawValues = Record<string, string | number | boolean | null>;
-
-const LONE_SURROGATE_PATTERN = /[\uD800-\uDFFF]/gu;
 
 function encodeValue({ type }: Column, value: unknown): unknown {
   if (type === 'json') return JSON.stringify(value);
@@ -82,3 +82,5 @@ export function decodeRecord<T extends Row>(table: Table<T>, record: Model): T {
 export function invalidateDecodedRow(record: Model): void {
   decodedRows.delete(record);
 }
+
+export type AppDatabase = Database;

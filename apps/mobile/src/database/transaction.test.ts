@@ -1,9 +1,9 @@
 import { buildGroup, buildMonitor } from '@uptime/dev/builders';
 import { addCleanup } from '@uptime/test/support/cleanup';
 
-import type { AppDatabase } from './open-database';
-import { openSqliteDatabase } from './open-sqlite-database';
 import { fetchUncachedRows } from './live-query';
+import { openSqliteDatabase } from './setup/open-sqlite-database';
+import type { AppDatabase } from './table';
 import { groupsTable, queryGroups } from './tables/groups';
 import { monitorsTable } from './tables/monitors';
 import { applyChanges, deleteRow, putRow } from './transaction';

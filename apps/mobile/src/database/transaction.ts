@@ -1,8 +1,8 @@
 import type { Database, Model } from '@nozbe/watermelondb';
 import pLimit, { type LimitFunction } from 'p-limit';
 
-import { findRecord } from './find-record';
 import { insertUncached } from './insert-uncached';
+import { findRecord } from './live-query';
 import { StorageError } from './storage-error';
 import {
   encodeRow,
@@ -72,7 +72,7 @@ async function commitRecordChanges(database: Database, changes: readonly Change[
 }
 
 /** The uncached rows go first, so that a live query that the other changes notify can read them. */
-async function commitChanges(database: Database, changes: readonly Change[]): Promise<void> {
+async function writeChanges(database: Database, changes: readonly Change[]): Promise<void> {
   const uncachedChanges = changes.filter(({ isUncached }) => isUncached);
   for (const name of new Set(uncachedChanges.map(({ tableName }) => tableName))) {
     const tableChanges = uncachedChanges.filter(({ tableName }) => tableName === name);
@@ -110,7 +110,7 @@ export function runTransaction(
     database.write(async () => {
       const changes = await buildChanges();
       try {
-        await commitChanges(database, changes);
+        await writeChanges(database, changes);
       } catch (error) {
         throw new StorageError(error);
       }

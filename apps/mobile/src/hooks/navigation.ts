@@ -18,3 +18,15 @@ export function useNavigateBack(): () => void {
 export function openPaywall(reason?: PaywallReason): void {
   router.navigate({ pathname: '/paywall', params: reason === undefined ? {} : { reason } });
 }
+
+export function openIncidentScreen(id: string): void {
+  router.navigate({ pathname: '/incident/[id]', params: { id } });
+}
+
+export function openServerForm(params: { id?: string; host?: string } = {}): void {
+  router.navigate({ pathname: '/server-form', params });
+}
+
+export function openContainers(serverId: string): void {
+  router.navigate({ pathname: '/server/[id]/containers', params: { id: serverId } });
+}

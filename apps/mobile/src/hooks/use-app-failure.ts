@@ -1,7 +1,7 @@
-import type { AppFailureKind } from '@uptime/core/display-status';
+import type { AppFailureKind } from '@uptime/core/monitors/display-status';
 import { useCallback, useSyncExternalStore } from 'react';
 
-import { getAppFailure, subscribeToAppFailure } from '../actions/app-failures';
+import { getAppFailure, subscribeToAppFailure } from '../engine/delivery/app-failures';
 import { useServices } from '../services/services-context';
 
 export function useAppFailure(): AppFailureKind | null {

@@ -1,7 +1,7 @@
-import { SECOND_MS } from '@uptime/core/time';
+import { getBucketStart, SECOND_MS } from '@uptime/core/time';
 import { useSyncExternalStore } from 'react';
 
-import { defineRuntimeState } from '../actions/concurrency';
+import { defineRuntimeState } from '../engine/runtime/concurrency';
 import type { Services } from '../services/services';
 import { useServices } from '../services/services-context';
 
@@ -53,4 +53,10 @@ const getTicker = defineRuntimeState(createTicker);
 export function useClockValue<T extends string | number | boolean | null>(getValue: (now: number) => T): T {
   const ticker = getTicker(useServices());
   return useSyncExternalStore(ticker.subscribe, () => getValue(ticker.getNow()));
+}
+
+/** Returns the time of this render, and renders again at each multiple of `refreshIntervalMs`. */
+export function useCurrentTime(refreshIntervalMs: number): number {
+  useClockValue((now) => getBucketStart(now, refreshIntervalMs));
+  return useServices().clock.now();
 }

@@ -1,4 +1,4 @@
-import type { NetworkState } from '@uptime/core/allowed-networks';
+import type { NetworkState } from '@uptime/core/monitors/allowed-networks';
 import { useEffect } from 'react';
 
 import type { Services } from '../services/services';

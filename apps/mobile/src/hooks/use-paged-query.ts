@@ -1,7 +1,7 @@
 import { useState } from 'react';
 
 import type { LiveQuery } from '../database/live-query';
-import type { AppDatabase } from '../database/open-database';
+import type { AppDatabase } from '../database/table';
 import { useLiveQuery } from './use-live-query';
 
 const PAGE_SIZE = 50;

@@ -1,12 +1,11 @@
-import type { StatusContext } from '@uptime/core/display-status';
+import type { StatusContext } from '@uptime/core/monitors/display-status';
 import { useMemo } from 'react';
 
-import { RELAY_SYNCED_AT_SETTING } from '../actions/monitors/status-context';
 import { queryIntegrations } from '../database/tables/integrations';
 import { queryMaintenanceWindows } from '../database/tables/maintenance-windows';
+import { RELAY_SYNCED_AT_SETTING } from '../engine/context/status-context';
 import { useAppFailure } from './use-app-failure';
-import { useLiveQuery } from './use-live-query';
-import { useSetting } from './use-setting';
+import { useLiveQuery, useSetting } from './use-live-query';
 
 /** Returns undefined while loading. */
 export function useStatusContext(): StatusContext | undefined {

@@ -8,7 +8,6 @@ import { files } from './files';
 import { flagStore } from './flag-store';
 import { DeviceGeofenceMap } from './geofence-map';
 import { appLifecycle, backgroundTask } from './lifecycle';
-import { createLiveActivities } from './live-activities';
 import { createLocation } from './location';
 import { createHttpClient } from './network/http-client';
 import { createNetworkProbe } from './network/network-probe';
@@ -16,12 +15,13 @@ import { createTcpConnector } from './network/tcp-connector';
 import { createNetworkInfo } from './network-info';
 import { createNfc } from './nfc';
 import { createNotifications } from './notifications/create-notifications';
-import { createPowerRestrictions } from './power-restrictions';
+import { createPowerRestrictions } from './notifications/power-restrictions';
 import { createPurchases } from './purchases';
 import { createPushTransport } from './push-transport';
 import { secretStore } from './secret-store';
 import { systemClock } from './system-clock';
-import { createWidgets } from './widgets';
+import { createLiveActivities } from './widgets/live-activities';
+import { createWidgets } from './widgets/widgets';
 
 export function createDeviceServices(): Services {
   const crashReporter = createCrashReporter();

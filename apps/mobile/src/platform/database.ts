@@ -1,5 +1,5 @@
-import type { AppDatabase } from '../database/open-database';
-import { openSqliteDatabase } from '../database/open-sqlite-database';
+import { openSqliteDatabase } from '../database/setup/open-sqlite-database';
+import type { AppDatabase } from '../database/table';
 import type { CrashReporter } from '../services/crash-reporter';
 
 export function openDeviceDatabase(crashReporter: CrashReporter): AppDatabase {

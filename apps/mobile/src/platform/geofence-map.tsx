@@ -1,4 +1,4 @@
-import type { Coordinates } from '@uptime/core/profile-geofence';
+import type { Coordinates } from '@uptime/core/automation/profile-geofence';
 import Constants from 'expo-constants';
 import MapPin from 'lucide-react-native/icons/map-pin';
 import { type ReactNode, useEffect, useRef } from 'react';

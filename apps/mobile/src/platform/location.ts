@@ -1,4 +1,4 @@
-import type { Coordinates } from '@uptime/core/profile-geofence';
+import type { Coordinates } from '@uptime/core/automation/profile-geofence';
 import * as ExpoLocation from 'expo-location';
 import * as TaskManager from 'expo-task-manager';
 

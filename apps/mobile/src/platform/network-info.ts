@@ -1,5 +1,5 @@
 import NetInfo, { type NetInfoState, NetInfoStateType } from '@react-native-community/netinfo';
-import type { NetworkState } from '@uptime/core/allowed-networks';
+import type { NetworkState } from '@uptime/core/monitors/allowed-networks';
 import { requestForegroundPermissionsAsync } from 'expo-location';
 
 import type { NetworkInfo } from '../services/network-info';

@@ -1,4 +1,4 @@
-import { runWithTimeout } from '@uptime/checks/timeout';
+import { runWithTimeout } from '@uptime/core/timeout';
 import { applicationId } from 'expo-application';
 import {
   type ActiveSubscription,

@@ -1,4 +1,4 @@
-import type { Coordinates, GeofenceSide } from '@uptime/core/profile-geofence';
+import type { Coordinates, GeofenceSide } from '@uptime/core/automation/profile-geofence';
 import type { ComponentType } from 'react';
 
 /** The OS monitors regions only with `full`: precise location, also in the background. */

@@ -1,4 +1,4 @@
-import type { Alert, AlertData } from '@uptime/core/alert';
+import type { Alert, AlertData } from '@uptime/core/alerting/alert';
 
 export type PermissionStatus = 'granted' | 'denied' | 'undetermined';
 export type NotificationAction = 'acknowledge' | 'mute';

@@ -1,4 +1,4 @@
-import type { PushPayload } from '@uptime/core/alert';
+import type { PushPayload } from '@uptime/core/alerting/alert';
 
 export type DevicePushToken =
   | { service: 'apns'; token: string; environment: 'sandbox' | 'production' }

@@ -1,6 +1,6 @@
 import type { HttpClient, NetworkProbe, TcpConnector } from '@uptime/core/network';
 
-import type { AppDatabase } from '../database/open-database';
+import type { AppDatabase } from '../database/table';
 import type { AppConfig } from './app-config';
 import type { Clock } from './clock';
 import type { CrashReporter } from './crash-reporter';

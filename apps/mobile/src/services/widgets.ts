@@ -1,5 +1,5 @@
-import type { DisplayStatus } from '@uptime/core/display-status';
-import type { KnownStatus } from '@uptime/core/uptime';
+import type { KnownStatus } from '@uptime/core/history/uptime';
+import type { DisplayStatus } from '@uptime/core/monitors/display-status';
 
 export interface WidgetRow {
   name: string;

@@ -1,4 +1,4 @@
-import type { Alert } from '@uptime/core/alert';
+import type { Alert } from '@uptime/core/alerting/alert';
 import { sql } from 'kysely';
 
 import { buildMonitorKeySet } from './alert-policies';

@@ -87,7 +87,7 @@ export async function releaseLiveActivity(
     .execute();
 }
 
-/** Returns the monitors that are up. `ids` are ids of push monitors, whose `integrationId` is null, or remote ids. */
+/** Returns the monitors that are up. `ids` are ids of inbound monitors, whose `integrationId` is null, or remote ids. */
 export async function listUpMonitors(
   database: Database,
   deviceId: number,

@@ -2,12 +2,12 @@ import { readFileSync } from 'node:fs';
 import path from 'node:path';
 
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
-import { createLoopbackHttpClient } from '@uptime/dev/relay/loopback-http-client';
 import { runQuery } from '@uptime/dev/relay/postgres';
+import { createLoopbackClients } from '@uptime/dev/servers/network/loopback-clients';
 import { startFakeProviders } from '@uptime/dev/servers/providers/fake-providers';
 import { routeHostedProviders } from '@uptime/dev/servers/providers/route-hosted-providers';
 import { stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
-import { maskRemoteId } from '@uptime/providers/remote-monitor';
+import { maskRemoteId } from '@uptime/providers/shared/remote-monitor';
 import { buildFakeMonitor, getIntegrations, sendWebhook } from '@uptime/test/support/relay/integration-setup';
 import { listPushTitles, startTestRelay, type TestRelay } from '@uptime/test/support/relay/start-test-relay';
 import { createTestDevice, sendPing, type TestDevice } from '@uptime/test/support/relay/test-device';
@@ -41,7 +41,7 @@ describe('a database of version 1', () => {
       databaseDump: VERSION_1_DUMP,
       environment: { ENCRYPTION_KEY: Buffer.alloc(32, 'fixture').toString('base64') },
       clock: { now: () => DUMPED_AT },
-      httpClient: routeHostedProviders(createLoopbackHttpClient(), providers.url),
+      httpClient: routeHostedProviders(createLoopbackClients().httpClient, providers.url),
     });
     device = createTestDevice(relay, DEVICE_UUID);
   });
@@ -64,7 +64,7 @@ describe('a database of version 1', () => {
   });
 
   it('lists its incidents', async () => {
-    const alerts = await device.getAlerts();
+    const alerts = await device.getIncidents();
 
     expect(Object.fromEntries(alerts.map((alert) => [alert.name, alert]))).toMatchObject({
       Jobs: { groupId: 'jobs', state: 'open', undeliveredAlert: { title: 'Jobs is down' } },
@@ -145,7 +145,7 @@ describe("a database of version 1 with a token in a provider's monitor", () => {
   it('keeps the incident with its monitor', async () => {
     const [integration] = await getIntegrations(device);
 
-    expect(await device.getAlerts()).toContainEqual(
+    expect(await device.getIncidents()).toContainEqual(
       expect.objectContaining({
         name: 'example.com/health?token=…',
         remoteId: integration?.monitors[0]?.remoteId,
@@ -162,7 +162,7 @@ describe("a database of version 1 with a token in a provider's monitor", () => {
   it("names the incident's monitor by the id that version 1 of the app uploads", async () => {
     await uploadFailure(remoteId);
 
-    expect(await device.getAlerts()).toContainEqual(expect.objectContaining({ remoteId }));
+    expect(await device.getIncidents()).toContainEqual(expect.objectContaining({ remoteId }));
   });
 
   it('loses the token of that upload with the first upload of a later version', async () => {

@@ -1,5 +1,5 @@
-import { MAX_SCAN_GAP_MS } from '@uptime/core/heartbeat';
-import type { TimeRange } from '@uptime/core/maintenance-window';
+import { MAX_SCAN_GAP_MS } from '@uptime/core/monitors/heartbeat';
+import type { TimeRange } from '@uptime/core/monitors/maintenance-window';
 import { SECOND_MS } from '@uptime/core/time';
 import { sql } from 'kysely';
 

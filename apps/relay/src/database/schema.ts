@@ -1,12 +1,12 @@
-import type { Alert } from '@uptime/core/alert';
-import type { AlertPolicy } from '@uptime/core/alert-policy';
-import type { Heartbeat } from '@uptime/core/heartbeat';
-import type { Incident } from '@uptime/core/incident';
-import type { ProviderId } from '@uptime/core/integration';
-import type { LiveActivityState } from '@uptime/core/live-activity';
-import type { TimeRange } from '@uptime/core/maintenance-window';
+import type { Alert } from '@uptime/core/alerting/alert';
+import type { AlertPolicy } from '@uptime/core/alerting/alert-policy';
+import type { Incident } from '@uptime/core/alerting/incident';
+import type { LiveActivityState } from '@uptime/core/alerting/live-activity';
+import type { Heartbeat } from '@uptime/core/monitors/heartbeat';
+import type { ProviderId } from '@uptime/core/monitors/integration';
+import type { TimeRange } from '@uptime/core/monitors/maintenance-window';
+import type { Absence } from '@uptime/core/monitors/monitor-config';
 import type { ApnsEnvironment } from '@uptime/core/relay/device';
-import type { Absence } from '@uptime/core/monitor-config';
 import type { ObservedMonitor, RelayIntegrationConfig } from '@uptime/core/relay/integration-protocol';
 import type { AlertSettings } from '@uptime/core/relay/monitors';
 import type { ConnectionState } from '@uptime/providers/connection-state';
@@ -31,7 +31,7 @@ interface TransferRow {
   transferredAt: number;
 }
 
-export interface PushMonitorRow extends Heartbeat {
+export interface InboundMonitorRow extends Heartbeat {
   deviceId: number;
   id: string;
   pingTokenHash: string;
@@ -137,7 +137,7 @@ export type LiveActivityRow = Selectable<LiveActivityTable>;
 export interface Tables {
   devices: DeviceTable;
   transfers: TransferRow;
-  pushMonitors: PushMonitorRow;
+  pushMonitors: InboundMonitorRow;
   integrations: IntegrationRow;
   remoteMonitors: RemoteMonitorRow;
   alertPolicies: AlertPolicyRow;

@@ -1,11 +1,11 @@
-import { applyAcknowledgement } from '@uptime/core/incident';
+import { applyAcknowledgement } from '@uptime/core/alerting/incident';
 
-import type { RelayContext } from '../context';
 import { lockDevices } from '../database/devices';
 import { loadUnresolvedIncidents, saveIncidents } from '../database/incidents';
 import { markLiveActivitiesDue } from '../database/live-activities';
 import { cancelAlerts } from '../database/outbox';
 import type { Database } from '../database/schema';
+import type { RelayContext } from '../runtime/context';
 
 /**
  * Stops the escalation of each incident and its group, including an alert that waits for a retry. `incidentIds`

@@ -1,4 +1,4 @@
-import type { AlertPolicy } from '@uptime/core/alert-policy';
+import type { AlertPolicy } from '@uptime/core/alerting/alert-policy';
 import type { AlertSettings } from '@uptime/core/relay/monitors';
 
 export function buildAlertPolicy(

@@ -1,13 +1,13 @@
 import { randomUUID } from 'node:crypto';
 
-import { planNextAlert } from '@uptime/core/alert-plan';
-import type { Incident } from '@uptime/core/incident';
-import { applyTransitions, type MonitorTransition } from '@uptime/core/incident-transitions';
-import { getMaintenanceEndAt } from '@uptime/core/maintenance-window';
+import { planNextAlert } from '@uptime/core/alerting/alert-plan';
+import type { Incident } from '@uptime/core/alerting/incident';
+import { applyTransitions, type MonitorTransition } from '@uptime/core/alerting/incident-transitions';
+import { getMaintenanceEndAt } from '@uptime/core/monitors/maintenance-window';
 
 import type { DeviceAlert } from '../database/outbox';
 import type { AlertPolicyRow, IncidentRow } from '../database/schema';
-import { replaceInternalIds } from '../integrations/internal-ids';
+import { type IntegrationIds, replaceInternalIds } from './internal-ids';
 
 /** The part of one device's state that some transitions can affect. */
 export interface DeviceSnapshot {
@@ -15,6 +15,7 @@ export interface DeviceSnapshot {
   transitions: MonitorTransition[];
   incidents: IncidentRow[];
   policyRows: AlertPolicyRow[];
+  integrationIds: IntegrationIds;
 }
 
 export interface IncidentChanges {
@@ -99,6 +100,9 @@ export function evaluateIncidents(snapshot: DeviceSnapshot, now: number): Incide
       .map(({ collapseId }) => collapseId),
     incidents: changedRows,
     policyRows: updateDeferredFailures(snapshot.policyRows, transitions, now),
-    alerts: alerts.map((alert) => ({ deviceId, alert: replaceInternalIds(alert, incidentsById) })),
+    alerts: alerts.map((alert) => ({
+      deviceId,
+      alert: replaceInternalIds(alert, incidentsById, snapshot.integrationIds),
+    })),
   };
 }

@@ -1,5 +1,5 @@
-import type { MonitorTransition } from '@uptime/core/incident-transitions';
-import { getReportedTransition, type ReportedStatus } from '@uptime/core/monitor-state';
+import type { MonitorTransition } from '@uptime/core/alerting/incident-transitions';
+import { getReportedTransition, type ReportedStatus } from '@uptime/core/monitors/monitor-state';
 
 import { deleteAlertPolicies, loadAlertPolicies, saveAlertPolicies } from '../database/alert-policies';
 import { deleteMonitorIncidents, loadRelatedIncidents, saveIncidents } from '../database/incidents';
@@ -7,6 +7,7 @@ import { markLiveActivitiesDue } from '../database/live-activities';
 import { cancelAlerts, enqueueAlerts } from '../database/outbox';
 import type { Database } from '../database/schema';
 import { type DeviceSnapshot, evaluateIncidents } from './evaluate-incidents';
+import { loadIntegrationIds } from './internal-ids';
 
 export interface DeviceTransition extends MonitorTransition {
   deviceId: number;
@@ -35,10 +36,18 @@ async function loadSnapshots(
   });
   const policyRows = await loadAlertPolicies(transaction, [...transitions, ...incidentMonitors]);
 
+  const deviceIds = [...new Set(transitions.map(({ deviceId }) => deviceId))];
+  const getIntegrationIds = await loadIntegrationIds(transaction, deviceIds);
   const snapshots = new Map<number, DeviceSnapshot>(
-    transitions.map(({ deviceId }) => [
+    deviceIds.map((deviceId) => [
       deviceId,
-      { deviceId, transitions: [], incidents: [], policyRows: [] },
+      {
+        deviceId,
+        transitions: [],
+        incidents: [],
+        policyRows: [],
+        integrationIds: getIntegrationIds(deviceId),
+      },
     ]),
   );
   for (const transition of transitions) snapshots.get(transition.deviceId)?.transitions.push(transition);

@@ -1,3 +1,4 @@
+import { isSameJson } from '@uptime/core/edits';
 import {
   MAX_INTEGRATIONS_PER_DEVICE,
   type RelayIntegrationConfig,
@@ -7,7 +8,6 @@ import { hasRequiredFields } from '@uptime/providers/connection-form';
 import { INITIAL_CONNECTION_STATE } from '@uptime/providers/connection-state';
 import { diffHideRequests } from '@uptime/providers/monitor-diff';
 
-import type { RelayContext } from '../context';
 import {
   countIntegrations,
   deleteIntegration,
@@ -18,7 +18,8 @@ import {
 import { cancelIntegrationAlerts } from '../database/outbox';
 import { listRemoteMonitors } from '../database/remote-monitors';
 import type { IntegrationKey, IntegrationRow, PollState } from '../database/schema';
-import { hashToken } from '../hash';
+import { hashToken } from '../encoding/hash';
+import type { RelayContext } from '../runtime/context';
 import { decryptConnection, encryptConnection, type SharedConnection } from './connection-encryption';
 import { storeHandover } from './store-handover';
 import {
@@ -48,7 +49,7 @@ function getPollState(
   const isUnchanged =
     stored?.provider === provider &&
     connection !== null &&
-    JSON.stringify(decryptConnection(encryptionKey, stored)) === JSON.stringify(connection);
+    isSameJson(decryptConnection(encryptionKey, stored), connection);
   if (isUnchanged) return stored;
   return {
     encryptedConnection: connection && encryptConnection(encryptionKey, { ...key, provider }, connection),

@@ -1,6 +1,6 @@
 import { createCipheriv, createDecipheriv, randomBytes } from 'node:crypto';
 
-import type { ProviderConnection } from '@uptime/providers/provider';
+import type { ProviderConnection } from '@uptime/providers/shared/provider';
 
 import type { IntegrationRow } from '../database/schema';
 

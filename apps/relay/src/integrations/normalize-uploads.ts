@@ -5,7 +5,7 @@ import type {
   StatusUpload,
 } from '@uptime/core/relay/integration-protocol';
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
-import { maskRemoteId } from '@uptime/providers/remote-monitor';
+import { maskRemoteId } from '@uptime/providers/shared/remote-monitor';
 
 // Version 1.0 of the app uploads unmasked text and ids, and lists an absent monitor with this detail.
 const LEGACY_ABSENCE_DETAIL = 'Paused or deleted';

@@ -82,7 +82,7 @@ it('does not reopen a resolved incident when the request is repeated', async () 
 
   await putIntegration(device, { handover });
 
-  expect(await device.getAlerts()).toMatchObject([{ incidentId: INCIDENT_ID, state: 'resolved' }]);
+  expect(await device.getIncidents()).toMatchObject([{ incidentId: INCIDENT_ID, state: 'resolved' }]);
 });
 
 it('escalates an incident whose parent is not in the request', async () => {
@@ -103,17 +103,17 @@ it.each([
     handover: buildHandover(buildIncident(), buildIncident({ id: OTHER_ID, remoteId })),
   });
 
-  expect(await setup.device.getAlerts()).toMatchObject([{ incidentId: INCIDENT_ID }]);
+  expect(await setup.device.getIncidents()).toMatchObject([{ incidentId: INCIDENT_ID }]);
 });
 
 it("leaves another device's incident with the same id unchanged", async () => {
   const otherDevice = await registerTestDevice(setup.relay);
   await sendPing(setup.relay, 'backup', '/fail');
-  const [alert] = await otherDevice.getAlerts();
+  const [alert] = await otherDevice.getIncidents();
 
   await putIntegration(setup.device, { handover: buildHandover(buildIncident({ id: alert?.incidentId })) });
 
-  expect(await otherDevice.getAlerts()).toEqual([alert]);
+  expect(await otherDevice.getIncidents()).toEqual([alert]);
 });
 
 it('rejects two incidents of one monitor', async () => {

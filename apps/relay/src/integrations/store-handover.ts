@@ -4,7 +4,7 @@ import { diffAbsentMonitors, type MonitorDiff } from '@uptime/providers/monitor-
 import { findUsedIncidentIds, insertIncidents, loadOverlappingIncidents } from '../database/incidents';
 import type { Database, IncidentRow, IntegrationKey, IntegrationRow } from '../database/schema';
 import { storeAcknowledgements } from '../incidents/acknowledge-incident';
-import { buildInternalGroupId, buildInternalMonitorId } from './internal-ids';
+import { buildInternalGroupId, buildInternalMonitorId } from '../incidents/internal-ids';
 import { diffStatusUpload, loadStoredListing, storeMonitorDiff } from './store-monitors';
 
 function buildIncidentRow(

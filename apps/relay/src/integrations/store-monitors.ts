@@ -6,8 +6,8 @@ import { updateIntegration } from '../database/integrations';
 import { deleteRemoteMonitors, listRemoteMonitors, saveRemoteMonitors } from '../database/remote-monitors';
 import type { Database, IntegrationKey, IntegrationRow } from '../database/schema';
 import { buildAlertPolicy } from '../incidents/build-alert-policy';
+import { buildInternalGroupId, buildInternalMonitorId } from '../incidents/internal-ids';
 import { buildTransition, removeAlertState, updateIncidents } from '../incidents/update-incidents';
-import { buildInternalGroupId, buildInternalMonitorId } from './internal-ids';
 
 // Each `transaction` in this file must hold the locks of `lockIntegration`.
 

@@ -1,14 +1,14 @@
-import { canAlertAt } from '@uptime/core/alert-policy';
+import { canAlertAt } from '@uptime/core/alerting/alert-policy';
 import { SECOND_MS } from '@uptime/core/time';
-import { applyPollResult, type PollContext } from '@uptime/providers/connection-state';
+import { applyPollResult } from '@uptime/providers/connection-state';
 import { diffListing } from '@uptime/providers/monitor-diff';
 import type { PollResult } from '@uptime/providers/poll';
 
-import type { RelayContext } from '../context';
 import { lockIntegration, updateIntegration } from '../database/integrations';
 import { enqueueAlerts } from '../database/outbox';
 import type { IntegrationRow } from '../database/schema';
 import { buildAlertPolicy } from '../incidents/build-alert-policy';
+import type { RelayContext } from '../runtime/context';
 import { loadStoredListing, storeMonitorDiff } from './store-monitors';
 
 const POLL_INTERVAL_MS = 30 * SECOND_MS;
@@ -18,20 +18,6 @@ interface CompletedPoll {
   startedAt: number;
   /** False when the poll failed while the relay had no internet access. */
   isOnline: boolean;
-}
-
-function buildPollContext(
-  { id, provider, name, alertSettings }: IntegrationRow,
-  isOnline: boolean,
-  now: number,
-): PollContext {
-  const policy = buildAlertPolicy({ monitorId: id, name, group: null }, alertSettings);
-  return {
-    integration: { id, provider, name, isCritical: policy.isCritical },
-    isOnline,
-    canAlert: canAlertAt(policy, now),
-    now,
-  };
 }
 
 /** Commits `result` with its incidents and alerts, and ends the lease. Does nothing when `claimed` lost it. */
@@ -45,17 +31,23 @@ export function storePollResult(
     if (integration?.pollLeaseId !== claimed.pollLeaseId) return;
 
     const now = clock.now();
-    const pollContext = buildPollContext(integration, isOnline, now);
-    const { connectionState, alert } = applyPollResult(integration.connectionState, result, pollContext);
+    const { id, name, alertSettings } = integration;
+    const policy = buildAlertPolicy({ monitorId: id, name, group: null }, alertSettings);
+    const { connectionState, alert } = applyPollResult(integration.connectionState, result, {
+      integration: { ...integration, isCritical: policy.isCritical },
+      isOnline,
+      now,
+    });
+    const isAlertSent = alert !== null && canAlertAt(policy, now);
     const nextPollAt = integration.isPollRequested ? now : startedAt + POLL_INTERVAL_MS;
     await updateIntegration(transaction, integration, {
-      connectionState,
+      connectionState: isAlertSent ? { ...connectionState, isAlertSent } : connectionState,
       lastPolledAt: now,
       pollDueAt: Math.max(nextPollAt, connectionState.nextRequestAt),
       pollLeaseId: null,
       ...(result.isSuccess && { undeliveredAlert: null, undeliveredAt: null }),
     });
-    if (alert !== null) await enqueueAlerts(transaction, [{ deviceId: integration.deviceId, alert }], now);
+    if (isAlertSent) await enqueueAlerts(transaction, [{ deviceId: integration.deviceId, alert }], now);
     if (!result.isSuccess) return;
     const diff = diffListing(await loadStoredListing(transaction, integration), result.listing, now);
     await storeMonitorDiff(transaction, integration, diff, now);

@@ -2,11 +2,11 @@ import type { StatusUpload } from '@uptime/core/relay/integration-protocol';
 import { diffWebhookMonitor } from '@uptime/providers/monitor-diff';
 import { parseWebhook } from '@uptime/providers/webhook';
 
-import type { RelayContext } from '../context';
 import { findWebhookOwner, lockIntegration, updateIntegration } from '../database/integrations';
 import type { Database, IntegrationKey, IntegrationRow } from '../database/schema';
-import { hashToken } from '../hash';
-import { saveLegacyRemoteIds } from './legacy-remote-ids';
+import { hashToken } from '../encoding/hash';
+import { saveLegacyRemoteIds } from '../incidents/legacy-remote-ids';
+import type { RelayContext } from '../runtime/context';
 import { normalizeStatusUpload } from './normalize-uploads';
 import { diffStatusUpload, loadStoredListing, storeMonitorDiff } from './store-monitors';
 

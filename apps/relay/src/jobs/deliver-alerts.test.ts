@@ -6,7 +6,7 @@ import {
   type TestRelay,
 } from '@uptime/test/support/relay/start-test-relay';
 import {
-  buildPushMonitor,
+  buildInboundMonitor,
   registerTestDevice,
   sendPing,
   type TestDevice,
@@ -36,7 +36,7 @@ describe('when every attempt fails', () => {
   });
 
   it('gives the phone the undelivered alert', async () => {
-    expect(await device.getAlerts()).toMatchObject([
+    expect(await device.getIncidents()).toMatchObject([
       {
         isUndelivered: true,
         undeliveredAlert: { title: 'Backup is down' },
@@ -48,13 +48,13 @@ describe('when every attempt fails', () => {
   it('clears isUndelivered when a later alert is delivered', async () => {
     await relay.advanceTime(5 * MINUTE_MS);
 
-    expect(await device.getAlerts()).toMatchObject([{ isUndelivered: false }]);
+    expect(await device.getIncidents()).toMatchObject([{ isUndelivered: false }]);
   });
 
   it('clears isUndelivered when the incident resolves', async () => {
     await sendPing(relay, 'backup');
 
-    expect(await device.getAlerts()).toMatchObject([{ isUndelivered: false }]);
+    expect(await device.getIncidents()).toMatchObject([{ isUndelivered: false }]);
   });
 });
 
@@ -63,7 +63,7 @@ it('marks the alert of a device without a push token undelivered at once', async
 
   await relay.runJobs();
 
-  expect(await device.getAlerts()).toMatchObject([{ isUndelivered: true }]);
+  expect(await device.getIncidents()).toMatchObject([{ isUndelivered: true }]);
 });
 
 describe('while an alert waits for a retry', () => {
@@ -82,7 +82,7 @@ describe('while an alert waits for a retry', () => {
   });
 
   it.each([
-    ['paused', [buildPushMonitor({ isPaused: true })]],
+    ['paused', [buildInboundMonitor({ isPaused: true })]],
     ['deleted', []],
   ])('cancels it when the monitor is %s', async (_change, monitors) => {
     await device.putMonitors(monitors);

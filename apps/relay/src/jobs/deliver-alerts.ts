@@ -1,11 +1,11 @@
 import { MINUTE_MS } from '@uptime/core/time';
 
-import type { RelayContext } from '../context';
 import { markDelivered, markUndelivered } from '../database/incidents';
 import { updateIntegration } from '../database/integrations';
 import { claimAlerts, type ClaimedAlert, deleteAlerts, scheduleRetry } from '../database/outbox';
 import { PUSH_LEASE_MS, PUSH_RETRY_DELAYS_MS, type PushResult } from '../push/push-sender';
-import { sendToDevice } from '../push/send-to-device';
+import type { RelayContext } from '../runtime/context';
+import { sendToDevice } from '../runtime/send-to-device';
 
 const BATCH_SIZE = 250;
 const MAX_RETRY_AFTER_MS = 5 * MINUTE_MS;

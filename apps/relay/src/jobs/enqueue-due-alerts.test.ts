@@ -1,5 +1,5 @@
-import type { MaintenanceSchedule } from '@uptime/core/maintenance-window';
-import type { PushMonitorInput } from '@uptime/core/relay/monitors';
+import type { MaintenanceSchedule } from '@uptime/core/monitors/maintenance-window';
+import type { InboundMonitorInput } from '@uptime/core/relay/monitors';
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import {
   listPushTitles,
@@ -8,7 +8,7 @@ import {
   type TestRelay,
 } from '@uptime/test/support/relay/start-test-relay';
 import {
-  buildPushMonitor,
+  buildInboundMonitor,
   registerTestDevice,
   sendPing,
   type TestDevice,
@@ -20,8 +20,8 @@ beforeEach(async () => {
   relay = await startTestRelay();
 });
 
-async function registerFailingMonitors(...overrides: Partial<PushMonitorInput>[]): Promise<TestDevice> {
-  const monitors = overrides.map((monitor) => buildPushMonitor({ intervalSec: 365 * 86_400, ...monitor }));
+async function registerFailingMonitors(...overrides: Partial<InboundMonitorInput>[]): Promise<TestDevice> {
+  const monitors = overrides.map((monitor) => buildInboundMonitor({ intervalSec: 365 * 86_400, ...monitor }));
   const device = await registerTestDevice(relay, monitors);
   for (const { id } of monitors) await sendPing(relay, id, '/fail');
   await relay.runJobs();
@@ -29,7 +29,7 @@ async function registerFailingMonitors(...overrides: Partial<PushMonitorInput>[]
 }
 
 async function acknowledgeLastIncident(device: TestDevice): Promise<void> {
-  const incident = (await device.getAlerts()).at(-1);
+  const incident = (await device.getIncidents()).at(-1);
   await device.sendRequest('POST', `/incidents/${incident?.incidentId}/acknowledge`);
 }
 
@@ -96,7 +96,7 @@ describe('a group whose monitors fail one after the other', () => {
   it('is acknowledged as a whole', async () => {
     await acknowledgeLastIncident(device);
 
-    expect(await device.getAlerts()).toMatchObject(Array(3).fill({ state: 'acknowledged' }));
+    expect(await device.getIncidents()).toMatchObject(Array(3).fill({ state: 'acknowledged' }));
   });
 
   it('recovers with its last monitor', async () => {
@@ -155,7 +155,7 @@ describe.each([
   });
 
   it('alerts when the user removes it', async () => {
-    await device.putMonitors([buildPushMonitor()]);
+    await device.putMonitors([buildInboundMonitor()]);
 
     await relay.runJobs();
 
@@ -166,7 +166,7 @@ describe.each([
 it('opens no incident during a maintenance window', async () => {
   const device = await registerFailingMonitors({ maintenanceWindows: [ONE_HOUR_WINDOW] });
 
-  expect(await device.getAlerts()).toEqual([]);
+  expect(await device.getIncidents()).toEqual([]);
 });
 
 it('waits for the end of an adjacent maintenance window', async () => {
@@ -201,7 +201,7 @@ it.each([
 it('announces an open incident when notifications are turned on', async () => {
   const device = await registerFailingMonitors({ notificationsEnabled: false });
   await relay.advanceTime(20 * MINUTE_MS);
-  await device.putMonitors([buildPushMonitor()]);
+  await device.putMonitors([buildInboundMonitor()]);
 
   await relay.runJobs();
 

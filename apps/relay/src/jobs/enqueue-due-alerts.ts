@@ -1,7 +1,7 @@
-import type { RelayContext } from '../context';
 import { claimDevices } from '../database/devices';
 import { findDueMonitors } from '../database/incidents';
 import { type DeviceTransition, updateIncidents } from '../incidents/update-incidents';
+import type { RelayContext } from '../runtime/context';
 
 const BATCH_SIZE = 1000;
 

@@ -1,6 +1,6 @@
 import { HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import { listPushTitles, startTestRelay, type TestRelay } from '@uptime/test/support/relay/start-test-relay';
-import { buildPushMonitor, registerTestDevice, sendPing } from '@uptime/test/support/relay/test-device';
+import { buildInboundMonitor, registerTestDevice, sendPing } from '@uptime/test/support/relay/test-device';
 
 let relay: TestRelay;
 
@@ -26,7 +26,7 @@ it('pushes one alert that identifies the incident', async () => {
 
   await relay.advanceTime(95_000);
 
-  const [incident] = await device.getAlerts();
+  const [incident] = await device.getIncidents();
   expect(relay.apns.pushes).toMatchObject([
     {
       token: device.apnsToken,
@@ -47,7 +47,7 @@ it('alerts for a job that starts and does not finish within its grace', async ()
 });
 
 it('takes the deadline of a cron monitor from its next run', async () => {
-  const monitor = buildPushMonitor({ cronExpression: '0 12 * * *', timeZone: 'Europe/Berlin' });
+  const monitor = buildInboundMonitor({ cronExpression: '0 12 * * *', timeZone: 'Europe/Berlin' });
   const device = await registerTestDevice(relay, [monitor]);
   await relay.advanceTime(2 * HOUR_MS);
 
@@ -58,7 +58,7 @@ it('takes the deadline of a cron monitor from its next run', async () => {
 
 it('sends one alert for the monitors of a group that expire together', async () => {
   const monitors = ['Mail', 'Wiki'].map((id) =>
-    buildPushMonitor({ id, name: id, groupId: 'lab', groupName: 'Lab' }),
+    buildInboundMonitor({ id, name: id, groupId: 'lab', groupName: 'Lab' }),
   );
   await registerTestDevice(relay, monitors);
 

@@ -1,10 +1,10 @@
-import { applyDeadline } from '@uptime/core/heartbeat';
+import { applyDeadline } from '@uptime/core/monitors/heartbeat';
 
-import type { RelayContext } from '../context';
 import { claimDevices } from '../database/devices';
+import { findOverdueDeviceIds, lockOverdueMonitors, saveInboundMonitors } from '../database/inbound-monitors';
 import { listOutages, recordScan } from '../database/outages';
-import { findOverdueDeviceIds, lockOverdueMonitors, savePushMonitors } from '../database/push-monitors';
 import { buildTransition, updateIncidents } from '../incidents/update-incidents';
+import type { RelayContext } from '../runtime/context';
 
 const BATCH_SIZE = 1000;
 
@@ -20,7 +20,7 @@ export async function expireDeadlines({ database, clock }: RelayContext): Promis
     const overdueMonitors = await lockOverdueMonitors(transaction, deviceIds, now, BATCH_SIZE);
     const outages = await listOutages(transaction);
     const monitors = overdueMonitors.map((monitor) => applyDeadline(monitor, outages, now));
-    await savePushMonitors(transaction, monitors);
+    await saveInboundMonitors(transaction, monitors);
     await updateIncidents(transaction, monitors.map(buildTransition), now);
     return monitors.length;
   });

@@ -1,4 +1,4 @@
-import { providerIdSchema } from '@uptime/core/integration';
+import { providerIdSchema } from '@uptime/core/monitors/integration';
 import type { HttpClient } from '@uptime/core/network';
 import type { FakeAccount, FakeProviders } from '@uptime/dev/servers/providers/fake-providers';
 import {
@@ -55,7 +55,7 @@ it.each([
 
   await relay.advanceTime(30_000);
 
-  expect(await device.getAlerts()).toMatchObject([{ state: expectedState }]);
+  expect(await device.getIncidents()).toMatchObject([{ state: expectedState }]);
 });
 
 it('sends the unsent alert of a webhook whose monitor the next poll omits', async () => {
@@ -113,7 +113,7 @@ it('stores a result while another provider hangs', async () => {
   await putIntegration(device, { ...buildSharedKey(providers, 'gatus'), webhookToken: undefined }, 'office');
 
   const step = pollIntegrations(relay.jobContext);
-  await waitUntil(async () => (await device.getAlerts()).length > 0);
+  await waitUntil(async () => (await device.getIncidents()).length > 0);
 
   expect(await getIntegrations(device)).toMatchObject([
     { lastPolledAt: null },
@@ -240,7 +240,7 @@ describe('an unreachable provider', () => {
 
     await relay.advanceTime(30_000);
 
-    expect(await device.getAlerts()).toMatchObject([{ state: 'open' }]);
+    expect(await device.getIncidents()).toMatchObject([{ state: 'open' }]);
   });
 });
 

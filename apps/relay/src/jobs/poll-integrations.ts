@@ -1,12 +1,12 @@
 import { SECOND_MS } from '@uptime/core/time';
 import { pollProvider, type PollResult } from '@uptime/providers/poll';
-import { ProviderError } from '@uptime/providers/provider-error';
+import { ProviderError } from '@uptime/providers/shared/provider-error';
 
-import type { RelayContext } from '../context';
 import { claimIntegrations } from '../database/integrations';
 import type { IntegrationRow } from '../database/schema';
 import { decryptConnection } from '../integrations/connection-encryption';
 import { storePollResult } from '../integrations/store-poll-result';
+import type { RelayContext } from '../runtime/context';
 
 const BATCH_SIZE = 4;
 /** Covers all pages of a listing. */

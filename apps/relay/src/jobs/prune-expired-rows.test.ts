@@ -1,7 +1,7 @@
 import { DAY_MS } from '@uptime/core/time';
 import { startTestRelay, type TestRelay } from '@uptime/test/support/relay/start-test-relay';
 import {
-  buildPushMonitor,
+  buildInboundMonitor,
   registerTestDevice,
   sendPing,
   type TestDevice,
@@ -12,7 +12,7 @@ let device: TestDevice;
 
 beforeEach(async () => {
   relay = await startTestRelay();
-  device = await registerTestDevice(relay, [buildPushMonitor({ intervalSec: 365 * 86_400 })]);
+  device = await registerTestDevice(relay, [buildInboundMonitor({ intervalSec: 365 * 86_400 })]);
   await sendPing(relay, 'backup', '/fail');
 });
 
@@ -24,13 +24,13 @@ it.each([
 
   await relay.advanceTime(dayCount * DAY_MS);
 
-  expect(await device.getAlerts()).toHaveLength(expectedCount);
+  expect(await device.getIncidents()).toHaveLength(expectedCount);
 });
 
 it('keeps an old incident that is unresolved', async () => {
   await relay.advanceTime(100 * DAY_MS);
 
-  expect(await device.getAlerts()).toHaveLength(1);
+  expect(await device.getIncidents()).toHaveLength(1);
 });
 
 it('deletes a device with neither app contact nor a ping for 400 days', async () => {
@@ -41,7 +41,7 @@ it('deletes a device with neither app contact nor a ping for 400 days', async ()
 
 it.each([
   ['a ping', () => sendPing(relay, 'backup')],
-  ['app contact', () => device.getAlerts()],
+  ['app contact', () => device.getIncidents()],
 ])('keeps a device with %s in the last 400 days', async (_activity, createActivity) => {
   await relay.advanceTime(2 * DAY_MS);
   await createActivity();

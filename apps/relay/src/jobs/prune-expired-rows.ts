@@ -1,11 +1,11 @@
 import { INACTIVE_DEVICE_RETENTION_MS, RESOLVED_INCIDENT_RETENTION_MS } from '@uptime/core/relay/limits';
 
-import type { RelayContext } from '../context';
 import {
   deleteInactiveDevices,
   deleteOutagesAndTransfers,
   deleteResolvedIncidents,
 } from '../database/retention';
+import type { RelayContext } from '../runtime/context';
 
 const INCIDENT_BATCH_SIZE = 5000;
 const DEVICE_BATCH_SIZE = 100;

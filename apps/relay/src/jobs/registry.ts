@@ -1,6 +1,6 @@
 import { HOUR_MS } from '@uptime/core/time';
 
-import type { RelayContext } from '../context';
+import type { RelayContext } from '../runtime/context';
 import { deliverAlerts } from './deliver-alerts';
 import { enqueueDueAlerts } from './enqueue-due-alerts';
 import { expireDeadlines } from './expire-deadlines';

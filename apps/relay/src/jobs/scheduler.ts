@@ -1,6 +1,6 @@
 import { SECOND_MS } from '@uptime/core/time';
 
-import type { RelayContext } from '../context';
+import type { RelayContext } from '../runtime/context';
 import { DELIVERY_JOB, type Job, JOBS } from './registry';
 
 /** Keeps an unreachable database from filling the log. */

@@ -1,8 +1,8 @@
-import type { ReportedStatus } from '@uptime/core/monitor-state';
+import type { ReportedStatus } from '@uptime/core/monitors/monitor-state';
 import { HOUR_MS, MINUTE_MS } from '@uptime/core/time';
-import { listPushTitles, START_TIME, type TestRelay } from '@uptime/test/support/relay/start-test-relay';
 import { putIntegration } from '@uptime/test/support/relay/integration-setup';
-import { buildPushMonitor, sendPing, type TestDevice } from '@uptime/test/support/relay/test-device';
+import { listPushTitles, START_TIME, type TestRelay } from '@uptime/test/support/relay/start-test-relay';
+import { buildInboundMonitor, sendPing, type TestDevice } from '@uptime/test/support/relay/test-device';
 import {
   type ActivityFixture,
   EXPIRED_TOKEN_FAILURE,
@@ -64,7 +64,7 @@ it('starts with the payload that expo-widgets reads', async () => {
 });
 
 it('fits the longest name and message into a push', async () => {
-  await device.putMonitors([buildPushMonitor({ name: '\u0001'.repeat(100) })]);
+  await device.putMonitors([buildInboundMonitor({ name: '\u0001'.repeat(100) })]);
 
   await sendPing(relay, 'backup', '/fail', { method: 'POST', body: '\u0001'.repeat(1000) });
   await relay.runJobs();
@@ -73,7 +73,7 @@ it('fits the longest name and message into a push', async () => {
 });
 
 it('does not start for a monitor that is not critical', async () => {
-  await device.putMonitors([buildPushMonitor({ isCritical: false })]);
+  await device.putMonitors([buildInboundMonitor({ isCritical: false })]);
 
   await fixture.reportFailure();
 

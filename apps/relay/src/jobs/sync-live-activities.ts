@@ -1,7 +1,7 @@
-import type { RelayContext } from '../context';
 import { claimLiveActivities } from '../database/live-activities';
 import { syncLiveActivity } from '../live-activity/sync-live-activity';
 import { PUSH_LEASE_MS } from '../push/push-sender';
+import type { RelayContext } from '../runtime/context';
 
 /** Small, so that few of this job's queries are ever ahead of an alert's in the connection pool. */
 const BATCH_SIZE = 8;

@@ -5,7 +5,7 @@ import {
   type LiveActivityProps,
   type LiveActivityState,
   planLiveActivity,
-} from '@uptime/core/live-activity';
+} from '@uptime/core/alerting/live-activity';
 
 import type { ClaimedLiveActivity } from '../database/live-activities';
 import type { LiveActivityPush } from '../push/push-sender';

@@ -1,15 +1,21 @@
+import type { Incident } from '@uptime/core/alerting/incident';
+import type { LiveActivityInput } from '@uptime/core/alerting/live-activity';
 import { MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 
-import type { RelayContext } from '../context';
+import { loadAlertPolicies } from '../database/alert-policies';
 import { dropPushToken } from '../database/devices';
+import { loadUnresolvedIncidents } from '../database/incidents';
 import {
   type ClaimedLiveActivity,
+  listUpMonitors,
   type LiveActivityChanges,
   releaseLiveActivity,
 } from '../database/live-activities';
+import type { Database } from '../database/schema';
+import { buildInternalMonitorId, getPublicIds, loadIntegrationIds } from '../incidents/internal-ids';
 import { PUSH_RETRY_DELAYS_MS } from '../push/push-sender';
-import { recordPushAttempt } from '../push/send-to-device';
-import { loadLiveActivityInput } from './load-input';
+import type { RelayContext } from '../runtime/context';
+import { recordPushAttempt } from '../runtime/send-to-device';
 import { type LiveActivityStep, planLiveActivityStep, type PushStep } from './plan-step';
 import { recordStartAttempt, replaceUpdateToken } from './update-tokens';
 
@@ -64,6 +70,40 @@ async function runStep(
     case 'wait':
       return { dueAt: row.state === null ? null : now + RECHECK_INTERVAL_MS };
   }
+}
+
+async function loadUpMonitorIds(
+  database: Database,
+  deviceId: number,
+  incidents: readonly Incident[],
+): Promise<Set<string>> {
+  const integrationIds = (await loadIntegrationIds(database, [deviceId]))(deviceId);
+  const publicIds = incidents
+    .filter(({ resolvedAt }) => resolvedAt !== null)
+    .map((incident) => getPublicIds(incident, integrationIds))
+    .flatMap(({ monitorId, remoteId }) => monitorId ?? remoteId ?? []);
+  if (publicIds.length === 0) return new Set();
+  const monitors = await listUpMonitors(database, deviceId, publicIds);
+  return new Set(
+    monitors.map(({ integrationId, id }) =>
+      integrationId === null ? id : buildInternalMonitorId(integrationId, id),
+    ),
+  );
+}
+
+async function loadLiveActivityInput(
+  { database, clock }: RelayContext,
+  { deviceId, state }: ClaimedLiveActivity,
+): Promise<LiveActivityInput> {
+  const incidents = await loadUnresolvedIncidents(database, deviceId, state?.incidentIds);
+  const keys = incidents.flatMap(({ monitorId }) => (monitorId === null ? [] : [{ deviceId, monitorId }]));
+  const policyRows = await loadAlertPolicies(database, keys);
+  return {
+    incidents,
+    upMonitorIds: await loadUpMonitorIds(database, deviceId, incidents),
+    policies: new Map(policyRows.map(({ monitorId, policy }) => [monitorId, policy])),
+    now: clock.now(),
+  };
 }
 
 /** Sends at most one push. Each attempt is planned from the current incidents, so a retry is never outdated. */

@@ -1,4 +1,4 @@
-import type { LiveActivityState } from '@uptime/core/live-activity';
+import type { LiveActivityState } from '@uptime/core/alerting/live-activity';
 import type { RegisterRequest } from '@uptime/core/relay/device';
 import { MINUTE_MS } from '@uptime/core/time';
 
@@ -9,7 +9,7 @@ import {
   updateLiveActivity,
 } from '../database/live-activities';
 import type { Database, LiveActivityRow } from '../database/schema';
-import { hashToken } from '../hash';
+import { hashToken } from '../encoding/hash';
 
 // An update token does not name its activity. The relay therefore runs one activity at a time, and remembers
 // the tokens of earlier ones, which a delayed registration can repeat.

@@ -1,12 +1,12 @@
 import { stripVTControlCharacters } from 'node:util';
 
-import type { Ping } from '@uptime/core/heartbeat';
+import type { Ping } from '@uptime/core/monitors/heartbeat';
 import { MAX_PING_MESSAGE_LENGTH } from '@uptime/core/relay/limits';
 import { truncateText } from '@uptime/core/text';
 import type { ParseResult } from '@uptime/core/user-error';
 import { z } from 'zod';
 
-import { parseJson } from '../parse-json';
+import { parseJson } from '../encoding/parse-json';
 
 const MAX_EXIT_CODE = 255;
 

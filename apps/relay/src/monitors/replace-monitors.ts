@@ -1,28 +1,28 @@
-import type { AlertPolicy } from '@uptime/core/alert-policy';
-import { applyPause, applySchedule, createHeartbeat, type Heartbeat } from '@uptime/core/heartbeat';
-import type { PushMonitor, PutMonitorsResponse } from '@uptime/core/relay/monitors';
+import type { AlertPolicy } from '@uptime/core/alerting/alert-policy';
+import { applyPause, applySchedule, createHeartbeat, type Heartbeat } from '@uptime/core/monitors/heartbeat';
+import type { InboundMonitor, PutMonitorsResponse } from '@uptime/core/relay/monitors';
 
-import type { RelayContext } from '../context';
 import { saveAlertPolicies } from '../database/alert-policies';
 import { lockDevices } from '../database/devices';
 import {
-  deletePushMonitors,
+  deleteInboundMonitors,
   findTokenOwners,
-  lockPushMonitors,
-  savePushMonitors,
-} from '../database/push-monitors';
+  lockInboundMonitors,
+  saveInboundMonitors,
+} from '../database/inbound-monitors';
 import type { Database } from '../database/schema';
-import { hashToken } from '../hash';
+import { hashToken } from '../encoding/hash';
 import { buildAlertPolicy } from '../incidents/build-alert-policy';
 import { buildTransition, removeAlertState, updateIncidents } from '../incidents/update-incidents';
+import type { RelayContext } from '../runtime/context';
 
-function buildPolicy(monitor: PushMonitor): AlertPolicy {
+function buildPolicy(monitor: InboundMonitor): AlertPolicy {
   const { id, name, groupId, groupName } = monitor;
   const group = groupId ? { id: groupId, name: groupName ?? 'Group' } : null;
   return buildAlertPolicy({ monitorId: id, name, group }, monitor);
 }
 
-function applyUpload(stored: Heartbeat | undefined, monitor: PushMonitor, now: number): Heartbeat {
+function applyUpload(stored: Heartbeat | undefined, monitor: InboundMonitor, now: number): Heartbeat {
   const { intervalSec, graceSec, cronExpression, timeZone, isPaused } = monitor;
   const cron = cronExpression && timeZone ? { expression: cronExpression, timeZone } : null;
   const schedule = { intervalSec, graceSec, cron };
@@ -33,7 +33,7 @@ function applyUpload(stored: Heartbeat | undefined, monitor: PushMonitor, now: n
 async function findConflictingIds(
   transaction: Database,
   deviceId: number,
-  monitors: readonly PushMonitor[],
+  monitors: readonly InboundMonitor[],
 ): Promise<Set<string>> {
   const idsByTokenHash = new Map(monitors.map(({ id, pingToken }) => [hashToken(pingToken), id]));
   const owners = await findTokenOwners(transaction, [...idsByTokenHash.keys()]);
@@ -41,15 +41,17 @@ async function findConflictingIds(
   return new Set(otherOwners.flatMap(({ pingTokenHash }) => idsByTokenHash.get(pingTokenHash) ?? []));
 }
 
-/** Replaces the device's push monitors. One that remains keeps its state, and a conflicting one stays as it was. */
+/** Replaces the device's inbound monitors. One that remains keeps its state, and a conflicting one stays as it was. */
 export function replaceMonitors(
   { database, clock }: RelayContext,
   deviceId: number,
-  monitors: readonly PushMonitor[],
+  monitors: readonly InboundMonitor[],
 ): Promise<PutMonitorsResponse> {
   return database.transaction().execute(async (transaction) => {
     await lockDevices(transaction, [deviceId]);
-    const storedRows = new Map((await lockPushMonitors(transaction, deviceId)).map((row) => [row.id, row]));
+    const storedRows = new Map(
+      (await lockInboundMonitors(transaction, deviceId)).map((row) => [row.id, row]),
+    );
     const conflictingIds = await findConflictingIds(transaction, deviceId, monitors);
     const now = clock.now();
 
@@ -68,8 +70,8 @@ export function replaceMonitors(
       policy: buildPolicy(monitor),
     }));
 
-    await deletePushMonitors(transaction, deviceId, removedIds);
-    await savePushMonitors(transaction, rows);
+    await deleteInboundMonitors(transaction, deviceId, removedIds);
+    await saveInboundMonitors(transaction, rows);
     await saveAlertPolicies(transaction, policyRows);
     await removeAlertState(transaction, deviceId, removedIds, now);
     await updateIncidents(transaction, rows.map(buildTransition), now);

@@ -3,9 +3,9 @@ import { MINUTE_MS } from '@uptime/core/time';
 import { SignJWT } from 'jose/jwt/sign';
 import { z } from 'zod';
 
-import type { ApnsConfig } from '../config';
-import type { Clock } from '../context';
-import { parseJson } from '../parse-json';
+import { parseJson } from '../encoding/parse-json';
+import type { Clock } from '../environment/clock';
+import type { ApnsConfig } from '../environment/config';
 import { createHttp2Client } from './http2-client';
 import { type ApnsTarget, isRetryableStatus, PUSH_TIMEOUT_MS, type PushResult } from './push-sender';
 import { createTokenCache, type ExpiringToken } from './token-cache';

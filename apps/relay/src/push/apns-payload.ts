@@ -1,4 +1,4 @@
-import { type Alert, type AlertUrgency, INCIDENT_CATEGORY_ID } from '@uptime/core/alert';
+import { type Alert, type AlertUrgency, INCIDENT_CATEGORY_ID } from '@uptime/core/alerting/alert';
 import { SECOND_MS } from '@uptime/core/time';
 
 import type { ApnsRequest } from './apns-client';

@@ -1,11 +1,11 @@
-import type { Alert } from '@uptime/core/alert';
+import type { Alert } from '@uptime/core/alerting/alert';
 import { MINUTE_MS } from '@uptime/core/time';
 import { buildRelayEnvironment } from '@uptime/dev/relay/environment';
 import { type ApnsServer, startApnsServer } from '@uptime/dev/servers/push/apns-server';
 import { type FcmServer, startFcmServer } from '@uptime/dev/servers/push/fcm-server';
 import { addCleanup } from '@uptime/test/support/cleanup';
 
-import { readConfig } from '../config';
+import { readConfig } from '../environment/config';
 import { createPushSender } from './create-push-sender';
 import type { PushSender, PushTarget } from './push-sender';
 

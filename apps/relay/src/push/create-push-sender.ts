@@ -1,5 +1,5 @@
-import type { RelayConfig } from '../config';
-import type { Clock } from '../context';
+import type { Clock } from '../environment/clock';
+import type { RelayConfig } from '../environment/config';
 import { createApnsClient } from './apns-client';
 import { buildApnsAlertRequest } from './apns-payload';
 import { createFcmClient } from './fcm-client';

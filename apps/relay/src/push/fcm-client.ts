@@ -1,11 +1,11 @@
-import { type Alert, ANDROID_CHANNEL_IDS, INCIDENT_CATEGORY_ID } from '@uptime/core/alert';
+import { type Alert, ANDROID_CHANNEL_IDS, INCIDENT_CATEGORY_ID } from '@uptime/core/alerting/alert';
 import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 import { SignJWT } from 'jose/jwt/sign';
 import { z } from 'zod';
 
-import type { FcmConfig, FcmServiceAccount } from '../config';
-import type { Clock } from '../context';
-import { parseJson } from '../parse-json';
+import { parseJson } from '../encoding/parse-json';
+import type { Clock } from '../environment/clock';
+import type { FcmConfig, FcmServiceAccount } from '../environment/config';
 import { isRetryableStatus, PUSH_LIFETIME_SEC, PUSH_TIMEOUT_MS, type PushResult } from './push-sender';
 import { createTokenCache, type ExpiringToken } from './token-cache';
 

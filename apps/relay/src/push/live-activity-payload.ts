@@ -2,7 +2,7 @@ import {
   LIVE_ACTIVITY_LIFETIME_MS,
   LIVE_ACTIVITY_NAMES,
   LIVE_ACTIVITY_URL,
-} from '@uptime/core/live-activity';
+} from '@uptime/core/alerting/live-activity';
 import { SECOND_MS } from '@uptime/core/time';
 
 import type { ApnsRequest } from './apns-client';

@@ -1,5 +1,5 @@
-import type { Alert } from '@uptime/core/alert';
-import type { LiveActivityProps } from '@uptime/core/live-activity';
+import type { Alert } from '@uptime/core/alerting/alert';
+import type { LiveActivityProps } from '@uptime/core/alerting/live-activity';
 import type { ApnsEnvironment } from '@uptime/core/relay/device';
 
 /** Applies to each request to APNs or FCM. */

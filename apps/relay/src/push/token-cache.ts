@@ -1,4 +1,4 @@
-import type { Clock } from '../context';
+import type { Clock } from '../environment/clock';
 
 export interface ExpiringToken {
   value: string;

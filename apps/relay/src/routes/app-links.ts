@@ -1,4 +1,4 @@
-import type { RelayConfig } from '../config';
+import type { RelayConfig } from '../environment/config';
 import type { Server } from './server';
 
 const HIDDEN_ROUTE = { schema: { hide: true } };

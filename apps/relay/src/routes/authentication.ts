@@ -1,11 +1,11 @@
 import { deviceUuidSchema } from '@uptime/core/relay/device';
 import type { FastifyRequest } from 'fastify';
 
-import type { RelayContext } from '../context';
 import { findDevice, findTransferTarget, recordContact } from '../database/devices';
 import type { Database, DeviceRow } from '../database/schema';
-import { hashDeviceUuid } from '../hash';
-import { HttpError } from './http-error';
+import { hashDeviceUuid } from '../encoding/hash';
+import type { RelayContext } from '../runtime/context';
+import { HttpError } from './responses';
 
 /** Marks a route as authenticated in the OpenAPI document. */
 export const DEVICE_SECURITY = [{ deviceUuid: [] }];

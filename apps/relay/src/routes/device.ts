@@ -1,12 +1,11 @@
 import { registerRequestSchema, transferRequestSchema } from '@uptime/core/relay/device';
 
-import type { RelayContext } from '../context';
 import { deleteDevice, findTransferTarget, registerDevice, transferDevice } from '../database/devices';
-import { hashDeviceUuid } from '../hash';
+import { hashDeviceUuid } from '../encoding/hash';
 import { storeLiveActivityTokens, transferLiveActivity } from '../live-activity/update-tokens';
+import type { RelayContext } from '../runtime/context';
 import { assertNotTransferred, authenticateDevice, DEVICE_SECURITY, readUuidHash } from './authentication';
-import { HttpError } from './http-error';
-import { NO_CONTENT_RESPONSE } from './no-content';
+import { HttpError, NO_CONTENT_RESPONSE } from './responses';
 import type { Server } from './server';
 
 const registerSchema = {

@@ -1,8 +1,8 @@
 import { z } from 'zod';
 
-import type { RelayContext } from '../context';
 import { isDatabaseReachable } from '../database/connection';
-import { HttpError } from './http-error';
+import type { RelayContext } from '../runtime/context';
+import { HttpError } from './responses';
 import type { Server } from './server';
 
 export function registerHealthRoute(server: Server, { database }: RelayContext): void {

@@ -1,4 +1,4 @@
-import type { ReportedStatus } from '@uptime/core/monitor-state';
+import type { ReportedStatus } from '@uptime/core/monitors/monitor-state';
 import { DAY_MS, MINUTE_MS } from '@uptime/core/time';
 import type { FakeProviders } from '@uptime/dev/servers/providers/fake-providers';
 import { rejectWrites } from '@uptime/test/support/relay/database-failures';
@@ -133,7 +133,7 @@ describe('with a failing monitor', () => {
     await relay.advanceTime(1000);
     await sendWebhook(relay, buildFakeMonitor('down', 2, 'NAS'));
 
-    const alerts = await device.getAlerts();
+    const alerts = await device.getIncidents();
 
     expect(
       alerts.map(({ monitorId, groupId, integrationId, remoteId }) => ({
@@ -163,13 +163,13 @@ describe('with a failing monitor', () => {
 
     await uploadStatus('up', START_TIME + offsetMs);
 
-    expect(await device.getAlerts()).toMatchObject([{ state }]);
+    expect(await device.getIncidents()).toMatchObject([{ state }]);
   });
 
   it('keeps the incident when an upload omits the monitor', async () => {
     await uploadStatus(null);
 
-    expect(await device.getAlerts()).toMatchObject([{ state: 'open' }]);
+    expect(await device.getIncidents()).toMatchObject([{ state: 'open' }]);
   });
 
   it('keeps the incident when version 1.0 of the app uploads the monitor as absent', async () => {
@@ -177,13 +177,13 @@ describe('with a failing monitor', () => {
 
     await device.sendRequest('POST', '/integrations/lab/statuses', { observedAt: START_TIME, monitors });
 
-    expect(await device.getAlerts()).toMatchObject([{ state: 'open' }]);
+    expect(await device.getIncidents()).toMatchObject([{ state: 'open' }]);
   });
 
-  it('keeps the incident when the push monitors are replaced', async () => {
+  it('keeps the incident when the inbound monitors are replaced', async () => {
     await device.putMonitors([]);
 
-    expect(await device.getAlerts()).toMatchObject([{ state: 'open' }]);
+    expect(await device.getIncidents()).toMatchObject([{ state: 'open' }]);
   });
 
   it.each(['/integrations/lab', '/device'])('leaves no row after DELETE %s', async (path) => {
@@ -261,7 +261,7 @@ it('keeps a webhook that followed the poll of a phone whose clock is ahead', asy
     monitors: [{ remoteId: '1', name: 'Wiki', status: 'up' }],
   });
 
-  expect(await device.getAlerts()).toMatchObject([{ state: 'open' }]);
+  expect(await device.getIncidents()).toMatchObject([{ state: 'open' }]);
 });
 
 it.each(['/integrations/lab', '/monitors'])('limits the distinct schedules of PUT %s', async (path) => {

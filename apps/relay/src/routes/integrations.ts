@@ -10,17 +10,16 @@ import {
 } from '@uptime/core/relay/integration-protocol';
 import { isVisiblyAbsent } from '@uptime/providers/absence';
 
-import type { RelayContext } from '../context';
 import { listIntegrations } from '../database/integrations';
 import { listRemoteMonitors } from '../database/remote-monitors';
 import type { IntegrationRow } from '../database/schema';
+import { loadRemoteIdConverter } from '../incidents/legacy-remote-ids';
 import { configureIntegration, removeIntegration } from '../integrations/configure-integration';
-import { loadRemoteIdConverter } from '../integrations/legacy-remote-ids';
 import { normalizeConfig } from '../integrations/normalize-uploads';
 import { storeUploadedListing } from '../integrations/store-reports';
+import type { RelayContext } from '../runtime/context';
 import { authenticateDevice, DEVICE_SECURITY } from './authentication';
-import { HttpError } from './http-error';
-import { NO_CONTENT_RESPONSE } from './no-content';
+import { HttpError, NO_CONTENT_RESPONSE } from './responses';
 import type { Server } from './server';
 import { assertUploadLimits } from './upload-limits';
 

@@ -5,7 +5,7 @@ import {
   type TestRelay,
 } from '@uptime/test/support/relay/start-test-relay';
 import {
-  buildPushMonitor,
+  buildInboundMonitor,
   getPingToken,
   registerTestDevice,
   sendPing,
@@ -24,7 +24,7 @@ it('keeps the state of a monitor that is uploaded again', async () => {
   await sendPing(relay, 'backup');
   await relay.advanceTime(50_000);
 
-  await device.putMonitors([buildPushMonitor({ name: 'Nightly backup' })]);
+  await device.putMonitors([buildInboundMonitor({ name: 'Nightly backup' })]);
 
   expect(await device.getMonitors()).toEqual([
     {
@@ -42,15 +42,15 @@ it.each([
   ['backup', 404],
   ['rotated', 200],
 ])('after a token rotation, the token of "%s" gets %d', async (tokenName, expected) => {
-  await device.putMonitors([buildPushMonitor({ pingToken: getPingToken('rotated') })]);
+  await device.putMonitors([buildInboundMonitor({ pingToken: getPingToken('rotated') })]);
 
   expect(await sendPing(relay, tokenName)).toMatchObject({ status: expected });
 });
 
 it('moves a token to another monitor of the same device', async () => {
   await device.putMonitors([
-    buildPushMonitor({ id: 'mail', pingToken: getPingToken('backup') }),
-    buildPushMonitor({ pingToken: getPingToken('rotated') }),
+    buildInboundMonitor({ id: 'mail', pingToken: getPingToken('backup') }),
+    buildInboundMonitor({ pingToken: getPingToken('rotated') }),
   ]);
 
   await sendPing(relay, 'backup');
@@ -63,23 +63,23 @@ it('deletes an omitted monitor with its incidents', async () => {
 
   await device.putMonitors([]);
 
-  expect([await device.getMonitors(), await device.getAlerts()]).toEqual([[], []]);
+  expect([await device.getMonitors(), await device.getIncidents()]).toEqual([[], []]);
 });
 
 it('resolves a group incident when its monitors are deleted', async () => {
   await device.putMonitors(
-    ['mail', 'wiki'].map((id) => buildPushMonitor({ id, groupId: 'lab', groupName: 'Lab' })),
+    ['mail', 'wiki'].map((id) => buildInboundMonitor({ id, groupId: 'lab', groupName: 'Lab' })),
   );
   await relay.advanceTime(95_000);
 
   await device.putMonitors([]);
 
-  expect(await device.getAlerts()).toMatchObject([{ name: 'Lab', state: 'resolved' }]);
+  expect(await device.getIncidents()).toMatchObject([{ name: 'Lab', state: 'resolved' }]);
 });
 
 it('sends neither a recovery nor an escalation after a pause', async () => {
   await relay.advanceTime(95_000);
-  await device.putMonitors([buildPushMonitor({ isPaused: true })]);
+  await device.putMonitors([buildInboundMonitor({ isPaused: true })]);
 
   await relay.advanceTime(600_000);
 
@@ -90,7 +90,7 @@ it.each([
   [1000, 200],
   [1001, 400],
 ])('answers an upload of %d monitors with %d', async (length, expected) => {
-  const monitors = Array.from({ length }, (_, index) => buildPushMonitor({ id: `monitor-${index}` }));
+  const monitors = Array.from({ length }, (_, index) => buildInboundMonitor({ id: `monitor-${index}` }));
 
   expect(await device.sendRequest('PUT', '/monitors', { monitors })).toMatchObject({ status: expected });
 });
@@ -104,10 +104,14 @@ it.each([
   ['timeZone', { cronExpression: '@daily' }],
   ['timeZone', { cronExpression: '@daily', timeZone: 'Mars/Olympus' }],
 ])('rejects an invalid %s by name: %j', async (field, overrides) => {
-  const monitors = [buildPushMonitor(), buildPushMonitor({ id: 'mail', ...overrides })];
+  const monitors = [buildInboundMonitor(), buildInboundMonitor({ id: 'mail', ...overrides })];
 
   expect(await device.sendRequest('PUT', '/monitors', { monitors })).toEqual({
     status: 400,
-    body: { error: 'invalid_request', message: expect.stringContaining(`monitors.1.${field}: `) },
+    body: {
+      error: 'invalid_request',
+      message: expect.stringContaining(`monitors.1.${field}: `),
+      invalidFields: [['monitors', '1', field]],
+    },
   });
 });

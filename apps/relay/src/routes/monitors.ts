@@ -1,14 +1,14 @@
 import {
   getMonitorsResponseSchema,
-  type PushMonitorStatus,
+  type InboundMonitorStatus,
   putMonitorsRequestSchema,
   putMonitorsResponseSchema,
 } from '@uptime/core/relay/monitors';
 
-import type { RelayContext } from '../context';
-import { listPushMonitors } from '../database/push-monitors';
-import type { PushMonitorRow } from '../database/schema';
+import { listInboundMonitors } from '../database/inbound-monitors';
+import type { InboundMonitorRow } from '../database/schema';
 import { replaceMonitors } from '../monitors/replace-monitors';
+import type { RelayContext } from '../runtime/context';
 import { authenticateDevice, DEVICE_SECURITY } from './authentication';
 import type { Server } from './server';
 import { assertUploadLimits } from './upload-limits';
@@ -25,7 +25,7 @@ const getSchema = {
   response: { 200: getMonitorsResponseSchema },
 };
 
-function buildStatus(row: PushMonitorRow): PushMonitorStatus {
+function buildStatus(row: InboundMonitorRow): InboundMonitorStatus {
   return {
     id: row.id,
     status: row.status,
@@ -45,7 +45,7 @@ export function registerMonitorRoutes(server: Server, context: RelayContext): vo
 
   server.get('/monitors', { schema: getSchema }, async (request) => {
     const device = await authenticateDevice(context, request);
-    const rows = await listPushMonitors(context.database, device.id);
+    const rows = await listInboundMonitors(context.database, device.id);
     return { monitors: rows.map(buildStatus) };
   });
 }

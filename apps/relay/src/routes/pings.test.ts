@@ -1,7 +1,7 @@
-import { applyPing, createHeartbeat } from '@uptime/core/heartbeat';
+import { applyPing, createHeartbeat } from '@uptime/core/monitors/heartbeat';
 import { START_TIME, startTestRelay, type TestRelay } from '@uptime/test/support/relay/start-test-relay';
 import {
-  buildPushMonitor,
+  buildInboundMonitor,
   fetchJson,
   getPingToken,
   registerTestDevice,
@@ -48,10 +48,10 @@ it('stores a script report with characters that PostgreSQL rejects', async () =>
 
   await fetchJson(`${relay.url}/script/${getPingToken('backup')}`, { method: 'POST', body });
 
-  expect(await device.getAlerts()).toMatchObject([{ state: 'open', detail: 'Disk full \uFFFD' }]);
+  expect(await device.getIncidents()).toMatchObject([{ state: 'open', detail: 'Disk full \uFFFD' }]);
 });
 
-it('stores the same state for routine pings as applyPing computes', async () => {
+it('stores the same state for pings that keep the status as applyPing computes', async () => {
   const success = { kind: 'success', detail: 'Done' } as const;
   const created = createHeartbeat({ intervalSec: 60, graceSec: 30, cron: null }, START_TIME);
   const expected = applyPing(applyPing(created, success, START_TIME + 1000), success, START_TIME + 101_000);
@@ -72,7 +72,7 @@ it('resolves the incident with the next success', async () => {
 
   await sendPing(relay, 'backup');
 
-  expect(await device.getAlerts()).toMatchObject([{ state: 'resolved', resolvedAt: START_TIME + 95_000 }]);
+  expect(await device.getIncidents()).toMatchObject([{ state: 'resolved', resolvedAt: START_TIME + 95_000 }]);
 });
 
 it('answers each of several concurrent pings for its own token', async () => {
@@ -87,7 +87,7 @@ it.each([
   ['backup', 429],
   ['mail', 200],
 ])('after "backup" has reached its limit, a ping of "%s" gets %d', async (monitorId, expected) => {
-  await device.putMonitors([buildPushMonitor(), buildPushMonitor({ id: 'mail' })]);
+  await device.putMonitors([buildInboundMonitor(), buildInboundMonitor({ id: 'mail' })]);
   for (const suffix of ['', '/start', '/0']) await sendPing(relay, 'backup', suffix);
 
   expect(await sendPing(relay, monitorId)).toMatchObject({ status: expected });

@@ -1,12 +1,12 @@
-import type { Ping } from '@uptime/core/heartbeat';
+import type { Ping } from '@uptime/core/monitors/heartbeat';
 import type { ParseResult } from '@uptime/core/user-error';
 import type { FastifyReply, FastifyRequest } from 'fastify';
 import { z } from 'zod';
 
-import type { RelayContext } from '../context';
 import { parseHeartbeatPing, parseScriptPing } from '../monitors/parse-ping';
 import { createPingRecorder } from '../monitors/ping-recorder';
-import { HttpError } from './http-error';
+import type { RelayContext } from '../runtime/context';
+import { HttpError } from './responses';
 import type { Server } from './server';
 import { getBodyText, parseBodiesAsText } from './text-body';
 

@@ -3,16 +3,16 @@ import swagger from '@fastify/swagger';
 import { MINUTE_MS } from '@uptime/core/time';
 import { jsonSchemaTransform } from 'fastify-type-provider-zod';
 
-import type { RelayConfig } from '../config';
-import type { RelayContext } from '../context';
-import { registerAlertRoutes } from './alerts';
+import type { RelayConfig } from '../environment/config';
+import type { RelayContext } from '../runtime/context';
 import { registerAppLinkRoutes } from './app-links';
 import { registerDeviceRoutes } from './device';
 import { registerHealthRoute } from './health';
-import { HttpError } from './http-error';
+import { registerIncidentRoutes } from './incidents';
 import { registerIntegrationRoutes } from './integrations';
 import { registerMonitorRoutes } from './monitors';
 import { getPingToken, registerPingRoutes } from './pings';
+import { HttpError } from './responses';
 import type { Server } from './server';
 import { getWebhookToken, registerWebhookRoute } from './webhooks';
 
@@ -66,7 +66,7 @@ export async function registerRoutes(
     registerDeviceRoutes(appScope, context);
     registerMonitorRoutes(appScope, context);
     registerIntegrationRoutes(appScope, context);
-    registerAlertRoutes(appScope, context);
+    registerIncidentRoutes(appScope, context);
     registerAppLinkRoutes(appScope, config);
   });
 }

@@ -15,9 +15,9 @@ import Fastify, {
 } from 'fastify';
 import { serializerCompiler, validatorCompiler, type ZodTypeProvider } from 'fastify-type-provider-zod';
 
-import type { RelayConfig } from '../config';
-import { parseJson } from '../parse-json';
-import { HttpError } from './http-error';
+import { parseJson } from '../encoding/parse-json';
+import type { RelayConfig } from '../environment/config';
+import { HttpError } from './responses';
 
 const MAX_REPORTED_FIELD_COUNT = 5;
 
@@ -34,11 +34,16 @@ export interface LogStream {
 }
 
 function createValidationError(errors: FastifySchemaValidationError[], requestPart: string): HttpError {
-  const causes = errors.slice(0, MAX_REPORTED_FIELD_COUNT).map(({ instancePath, message }) => {
-    const field = instancePath.slice(1).replaceAll('/', '.');
-    return `${field || requestPart}: ${message}`;
-  });
-  return new HttpError(400, 'invalid_request', causes.join('; '));
+  const causes = errors
+    .slice(0, MAX_REPORTED_FIELD_COUNT)
+    .map(({ instancePath, message }) => ({ path: instancePath.split('/').slice(1), message }));
+  const text = causes.map(({ path, message }) => `${path.join('.') || requestPart}: ${message}`).join('; ');
+  return new HttpError(
+    400,
+    'invalid_request',
+    text,
+    causes.map(({ path }) => path),
+  );
 }
 
 function convertToHttpError(error: FastifyError, request: FastifyRequest): HttpError {
@@ -56,10 +61,10 @@ function convertToHttpError(error: FastifyError, request: FastifyRequest): HttpE
 }
 
 function sendError(error: FastifyError, request: FastifyRequest, reply: FastifyReply): void {
-  const { statusCode, code, message } = convertToHttpError(error, request);
+  const { statusCode, code, message, invalidFields } = convertToHttpError(error, request);
   if (statusCode === 500)
     request.log.error({ err: error, route: request.routeOptions.url }, 'Request failed');
-  void reply.code(statusCode).send({ error: code, message } satisfies ErrorResponse);
+  void reply.code(statusCode).send({ error: code, message, invalidFields } satisfies ErrorResponse);
 }
 
 /** Unlike Fastify's parser, it accepts an empty body, which many clients label as JSON. */

@@ -10,7 +10,7 @@ import {
 } from '@uptime/core/relay/limits';
 import { isValidTimeZone } from '@uptime/core/time';
 
-import { HttpError } from './http-error';
+import { HttpError } from './responses';
 
 const DAYS_PER_WEEK = 7;
 

@@ -1,10 +1,10 @@
 import type { FastifyRequest } from 'fastify';
 import { z } from 'zod';
 
-import type { RelayContext } from '../context';
 import { storeWebhook } from '../integrations/store-reports';
-import { HttpError } from './http-error';
+import type { RelayContext } from '../runtime/context';
 import { createKeyedQueue } from './keyed-queue';
+import { HttpError } from './responses';
 import type { Server } from './server';
 import { getBodyText, parseBodiesAsText } from './text-body';
 

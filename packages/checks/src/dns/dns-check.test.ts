@@ -1,6 +1,6 @@
-import type { DnsConfig, DnsRecordType } from '@uptime/core/monitor-config';
+import type { DnsConfig, DnsRecordType } from '@uptime/core/monitors/monitor-config';
 import { createTestCheckContext } from '@uptime/dev/servers/network/test-check-context';
-import { startDnsServer, type DnsServerOptions } from '@uptime/dev/servers/targets/dns-server';
+import { type DnsServerOptions, startDnsServer } from '@uptime/dev/servers/targets/dns-server';
 import { stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
 import { startUdpServer } from '@uptime/dev/servers/targets/udp-server';
 import type { Answer } from 'dns-packet';

@@ -1,13 +1,12 @@
-import { Buffer } from 'buffer';
-
-import type { CheckReport } from '@uptime/core/check-result';
-import type { DnsConfig, DnsRecordType } from '@uptime/core/monitor-config';
+import type { CheckReport } from '@uptime/core/monitors/check-result';
+import type { DnsConfig, DnsRecordType } from '@uptime/core/monitors/monitor-config';
 import { NetworkError } from '@uptime/core/network';
 import { formatNameList, truncateText } from '@uptime/core/text';
-import { decode, type Answer, type Packet } from 'dns-packet';
+import { Buffer } from 'buffer';
+import { type Answer, decode, type Packet } from 'dns-packet';
 
-import type { ActiveCheckContext } from '../check-context';
-import { buildDownReport, buildLatencyReport } from '../reports';
+import type { ActiveCheckContext } from '../shared/check-context';
+import { buildDownReport, buildLatencyReport } from '../shared/reports';
 import { parseExpectedDnsValue } from '../targets/dns';
 import { formatRecord, isRecordMatch } from './dns-records';
 import { queryResolver } from './dns-transport';

@@ -1,17 +1,15 @@
-import { Buffer } from 'buffer';
-
 import { randomBytes } from '@noble/hashes/utils.js';
+import type { Endpoint } from '@uptime/core/endpoint';
 import {
-  NetworkError,
   type DnsQuery,
+  NetworkError,
   type NetworkProbe,
   type SocketTarget,
   type TcpConnector,
 } from '@uptime/core/network';
-import { encode, RECURSION_DESIRED, TRUNCATED_RESPONSE, type RecordType } from 'dns-packet';
-
-import type { Endpoint } from '../targets/endpoint';
-import { runWithTimeout } from '../timeout';
+import { runWithTimeout } from '@uptime/core/timeout';
+import { Buffer } from 'buffer';
+import { encode, type RecordType, RECURSION_DESIRED, TRUNCATED_RESPONSE } from 'dns-packet';
 
 const HEADER_LENGTH = 12;
 const FLAGS_OFFSET = 2;

@@ -1,9 +1,8 @@
-import { Buffer } from 'buffer';
-
 import type { NetworkProbe } from '@uptime/core/network';
+import { Buffer } from 'buffer';
 import { decode } from 'dns-packet';
 
-import { getHostScope } from '../host-scope';
+import { getHostScope } from '../targets/host-scope';
 import { TYPE_CODES } from './dns-check';
 
 /** True when the system resolver returns a non-public IPv4 address for `name`. False when the query fails. */

@@ -1,15 +1,17 @@
-import { buildUnknownReport, type CheckReport } from '@uptime/core/check-result';
-import type { HttpConfig } from '@uptime/core/monitor-config';
-import { NetworkError, type HttpRequest } from '@uptime/core/network';
+import { buildUnknownReport, type CheckReport } from '@uptime/core/monitors/check-result';
+import type { HttpConfig } from '@uptime/core/monitors/monitor-config';
+import { type HttpRequest, type HttpResponse, NetworkError } from '@uptime/core/network';
+import { revertSmartPunctuation, truncateText } from '@uptime/core/text';
 import { isUrlMasked } from '@uptime/core/url-secrets';
 
-import type { ActiveCheckContext } from '../check-context';
-import { buildDownReport } from '../reports';
+import type { ActiveCheckContext } from '../shared/check-context';
+import { buildDownReport, buildLatencyReport } from '../shared/reports';
+import { formatExpectedStatuses } from '../targets/expected-statuses';
 import { diagnoseRequestError, inspectRequestCertificate } from './http-failure';
 import { buildFirstRequest, buildRedirectRequest, isRedirect } from './http-requests';
-import { evaluateResponse } from './http-response';
 
 const MAX_REDIRECT_COUNT = 10;
+const MAX_DISPLAYED_KEYWORD_LENGTH = 40;
 
 export const MISSING_URL_REPORT = buildUnknownReport(
   'secret_missing',
@@ -24,6 +26,28 @@ function addRedirectOrigin(report: CheckReport, request: HttpRequest, config: Ht
   const secretsNote = config.hasSecrets ? ', without your credentials and headers' : '';
   // A pin covers only the monitor's origin, so `cause` must not make the app offer one.
   return { ...report, detail: `${report.detail} (redirected to ${origin}${secretsNote})`, cause: null };
+}
+
+/** iOS may have replaced the typed quotes and dashes of a stored keyword. */
+function includesKeyword(body: string, keyword: string): boolean {
+  return body.includes(keyword) || body.includes(revertSmartPunctuation(keyword));
+}
+
+function evaluateResponse(
+  response: HttpResponse,
+  { expectedStatuses, keyword, latencyThresholdMs }: HttpConfig,
+  elapsedMs: number,
+): CheckReport {
+  const statusText = `HTTP ${response.status}`;
+  if (!expectedStatuses.some(({ min, max }) => response.status >= min && response.status <= max)) {
+    return buildDownReport(statusText, `${statusText}, expected ${formatExpectedStatuses(expectedStatuses)}`);
+  }
+  if (keyword !== null && !includesKeyword(new TextDecoder().decode(response.body), keyword)) {
+    const searchedPart = response.isBodyTruncated ? 'the first 1 MB of the response' : 'the response';
+    const keywordText = truncateText(keyword, MAX_DISPLAYED_KEYWORD_LENGTH);
+    return buildDownReport('No keyword', `“${keywordText}” is not in ${searchedPart}`);
+  }
+  return buildLatencyReport(statusText, elapsedMs, latencyThresholdMs);
 }
 
 async function followRedirects(

@@ -1,9 +1,9 @@
-import type { CheckReport } from '@uptime/core/check-result';
-import { toNetworkError, type HttpRequest, type NetworkError } from '@uptime/core/network';
+import { getUrlEndpoint } from '@uptime/core/endpoint';
+import type { CheckReport } from '@uptime/core/monitors/check-result';
+import { type HttpRequest, type NetworkError, toNetworkError } from '@uptime/core/network';
 
-import type { CheckContext } from '../check-context';
-import { buildNetworkErrorReport } from '../reports';
-import { getUrlEndpoint } from '../targets/endpoint';
+import type { CheckContext } from '../shared/check-context';
+import { buildNetworkErrorReport } from '../shared/reports';
 import { findCertificateFailure } from '../tls/certificate-failure';
 import { fetchServerCertificate } from '../tls/server-certificate';
 

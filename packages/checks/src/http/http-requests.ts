@@ -1,9 +1,8 @@
+import type { HttpConfig, HttpSecrets } from '@uptime/core/monitors/monitor-config';
+import type { HttpRequest, HttpResponse } from '@uptime/core/network';
 import { Buffer } from 'buffer';
 
-import type { HttpConfig, HttpSecrets } from '@uptime/core/monitor-config';
-import type { HttpRequest, HttpResponse } from '@uptime/core/network';
-
-import type { ActiveCheckContext } from '../check-context';
+import type { ActiveCheckContext } from '../shared/check-context';
 
 const MAX_BODY_BYTES = 1024 * 1024;
 const REDIRECT_STATUSES = [301, 302, 303, 307, 308];

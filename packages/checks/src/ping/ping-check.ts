@@ -1,9 +1,9 @@
-import type { CheckReport } from '@uptime/core/check-result';
-import type { PingConfig } from '@uptime/core/monitor-config';
+import type { CheckReport } from '@uptime/core/monitors/check-result';
+import type { PingConfig } from '@uptime/core/monitors/monitor-config';
 import { NetworkError } from '@uptime/core/network';
 
-import type { ActiveCheckContext } from '../check-context';
-import { buildDownReport, buildLatencyReport } from '../reports';
+import type { ActiveCheckContext } from '../shared/check-context';
+import { buildDownReport, buildLatencyReport } from '../shared/reports';
 
 const ECHO_COUNT = 3;
 

@@ -1,4 +1,4 @@
-import { portSchema } from '@uptime/core/monitor-config';
+import { portSchema } from '@uptime/core/monitors/monitor-config';
 import type { ParseResult } from '@uptime/core/user-error';
 import ipaddr from 'ipaddr.js';
 

@@ -1,4 +1,4 @@
-import { DNS_RECORD_TYPES, type DnsRecordType } from '@uptime/core/monitor-config';
+import { DNS_RECORD_TYPES, type DnsRecordType } from '@uptime/core/monitors/monitor-config';
 import fc from 'fast-check';
 
 import { parseDnsName, parseExpectedDnsValue } from './dns';

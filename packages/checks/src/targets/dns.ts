@@ -1,8 +1,7 @@
-import { Buffer } from 'buffer';
-
 import { hex } from '@scure/base';
-import type { DnsRecordType } from '@uptime/core/monitor-config';
+import type { DnsRecordType } from '@uptime/core/monitors/monitor-config';
 import type { ParseResult } from '@uptime/core/user-error';
+import { Buffer } from 'buffer';
 import ipaddr from 'ipaddr.js';
 
 import { parseHost } from './host';

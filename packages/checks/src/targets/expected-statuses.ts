@@ -1,4 +1,4 @@
-import { DEFAULT_EXPECTED_STATUSES, type HttpConfig } from '@uptime/core/monitor-config';
+import { DEFAULT_EXPECTED_STATUSES, type HttpConfig } from '@uptime/core/monitors/monitor-config';
 import { truncateText } from '@uptime/core/text';
 import type { ParseResult } from '@uptime/core/user-error';
 

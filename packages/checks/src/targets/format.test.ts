@@ -1,4 +1,4 @@
-import type { CheckConfig } from '@uptime/core/monitor-config';
+import type { CheckConfig } from '@uptime/core/monitors/monitor-config';
 
 import { formatTarget } from './format';
 

@@ -1,7 +1,6 @@
-import type { CheckConfig } from '@uptime/core/monitor-config';
+import { DNS_PORT, formatEndpoint, HTTPS_PORT } from '@uptime/core/endpoint';
+import type { CheckConfig } from '@uptime/core/monitors/monitor-config';
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
-
-import { DNS_PORT, formatEndpoint, HTTPS_PORT } from './endpoint';
 
 /** Formats as "shop.example.com/health", "nas.lan:22" or "example.com MX via 192.0.2.53". */
 export function formatTarget(config: CheckConfig): string {

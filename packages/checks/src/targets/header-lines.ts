@@ -1,4 +1,4 @@
-import type { HttpSecrets } from '@uptime/core/monitor-config';
+import type { HttpSecrets } from '@uptime/core/monitors/monitor-config';
 import type { ParseResult } from '@uptime/core/user-error';
 
 import { acceptValue, rejectInput } from './parse-result';

@@ -1,6 +1,6 @@
+import { formatEndpoint } from '@uptime/core/endpoint';
 import fc from 'fast-check';
 
-import { formatEndpoint } from './endpoint';
 import { parseEndpoint, parseHost, parseResolver } from './host';
 
 describe('parseHost', () => {

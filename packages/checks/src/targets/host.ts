@@ -1,7 +1,7 @@
+import { DNS_PORT, type Endpoint, HTTP_PORT, HTTPS_PORT } from '@uptime/core/endpoint';
 import type { ParseResult } from '@uptime/core/user-error';
 
 import { parseAddressParts, parsePort } from './address-parts';
-import { DNS_PORT, HTTP_PORT, HTTPS_PORT, type Endpoint } from './endpoint';
 import { acceptValue, rejectInput } from './parse-result';
 
 const PORTS_BY_SCHEME = new Map([

@@ -1,10 +1,10 @@
-import type { HttpSecrets } from '@uptime/core/monitor-config';
+import { formatUrlHost, HTTP_PORT, HTTPS_PORT } from '@uptime/core/endpoint';
+import type { HttpSecrets } from '@uptime/core/monitors/monitor-config';
 import { SECRET_MASK } from '@uptime/core/url-secrets';
 import type { ParseResult } from '@uptime/core/user-error';
 
-import { getHostScope } from '../host-scope';
-import { parseAddressParts, type AddressParts } from './address-parts';
-import { formatUrlHost, HTTP_PORT, HTTPS_PORT } from './endpoint';
+import { type AddressParts, parseAddressParts } from './address-parts';
+import { getHostScope } from './host-scope';
 import { acceptValue, rejectInput } from './parse-result';
 
 // 5001 is Synology DSM, 6443 Kubernetes, 8006 Proxmox and 9443 Portainer.

@@ -1,10 +1,10 @@
+import type { Endpoint } from '@uptime/core/endpoint';
 import { createTestCheckContext } from '@uptime/dev/servers/network/test-check-context';
 import { startDnsServer } from '@uptime/dev/servers/targets/dns-server';
 import { findClosedEndpoint, startTcpServer } from '@uptime/dev/servers/targets/tcp-server';
 import { stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
 
 import { runCheck } from '../registry';
-import type { Endpoint } from '../targets/endpoint';
 
 function checkPort(
   { host, port }: Endpoint,

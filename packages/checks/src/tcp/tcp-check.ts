@@ -1,8 +1,8 @@
-import type { CheckReport } from '@uptime/core/check-result';
-import type { TcpConfig } from '@uptime/core/monitor-config';
+import type { CheckReport } from '@uptime/core/monitors/check-result';
+import type { TcpConfig } from '@uptime/core/monitors/monitor-config';
 
-import type { ActiveCheckContext } from '../check-context';
-import { buildLatencyReport } from '../reports';
+import type { ActiveCheckContext } from '../shared/check-context';
+import { buildLatencyReport } from '../shared/reports';
 
 export async function runTcpCheck(
   { host, port, latencyThresholdMs }: TcpConfig,

@@ -1,11 +1,11 @@
-import type { CheckReport } from '@uptime/core/check-result';
+import type { CheckReport } from '@uptime/core/monitors/check-result';
 import { formatNameList } from '@uptime/core/text';
 
-import { buildDownReport, buildPinMismatchReport } from '../reports';
+import { buildDownReport, buildPinMismatchReport } from '../shared/reports';
 import { isCertificateForHost } from './certificate';
 import type { ServerCertificate } from './server-certificate';
 
-interface CertificateDefect {
+interface CertificateError {
   summary: string;
   /** Completes the sentence "The certificate …". */
   description: string;
@@ -16,25 +16,28 @@ export function formatCertificateDate(timestamp: number): string {
   return new Date(timestamp).toUTCString().slice(5, 16).replace(/^0/, '');
 }
 
-function findDateDefect({ validFrom, expiresAt }: ServerCertificate, now: number): CertificateDefect | null {
+function findValidityError(
+  { validFrom, expiresAt }: ServerCertificate,
+  now: number,
+): CertificateError | null {
   if (now > expiresAt)
     return { summary: 'Expired', description: `expired on ${formatCertificateDate(expiresAt)}` };
   if (now >= validFrom) return null;
   return { summary: 'Not yet valid', description: `is not valid until ${formatCertificateDate(validFrom)}` };
 }
 
-function findTrustDefect(certificate: ServerCertificate, hasDateDefect: boolean): CertificateDefect | null {
+function findTrustError(certificate: ServerCertificate, hasValidityError: boolean): CertificateError | null {
   if (certificate.isChainTrusted) return null;
   if (certificate.isSelfSigned) return { summary: 'Self-signed', description: 'is self-signed' };
   // Invalid dates fail chain validation too, so the result says nothing about the issuer.
-  if (hasDateDefect) return null;
+  if (hasValidityError) return null;
   return {
     summary: 'Untrusted',
     description: `has an untrusted, incomplete or expired chain from ${certificate.issuer}`,
   };
 }
 
-function findHostDefect(certificate: ServerCertificate, host: string): CertificateDefect | null {
+function findHostNameError(certificate: ServerCertificate, host: string): CertificateError | null {
   if (isCertificateForHost(certificate, host)) return null;
   const { hosts } = certificate;
   const description =
@@ -42,7 +45,7 @@ function findHostDefect(certificate: ServerCertificate, host: string): Certifica
   return { summary: 'Wrong host', description };
 }
 
-/** Returns a `down` report that names every defect, or null. A pin replaces the trust and host rules only. */
+/** Returns a `down` report that names every error, or null. A pin replaces the trust and host rules only. */
 export function findCertificateFailure(
   certificate: ServerCertificate,
   { host, pinnedFingerprint }: { host: string; pinnedFingerprint: string | null },
@@ -51,15 +54,15 @@ export function findCertificateFailure(
   const isPinned = pinnedFingerprint !== null;
   if (isPinned && certificate.fingerprint !== pinnedFingerprint) return buildPinMismatchReport();
 
-  const dateDefect = findDateDefect(certificate, now);
-  const identityDefects = isPinned
+  const validityError = findValidityError(certificate, now);
+  const identityErrors = isPinned
     ? []
-    : [findTrustDefect(certificate, dateDefect !== null), findHostDefect(certificate, host)];
-  const defects = [dateDefect, ...identityDefects].filter((defect) => defect !== null);
-  const [firstDefect] = defects;
+    : [findTrustError(certificate, validityError !== null), findHostNameError(certificate, host)];
+  const errors = [validityError, ...identityErrors].filter((error) => error !== null);
+  const [firstDefect] = errors;
   if (!firstDefect) return null;
 
-  const detail = `The certificate ${defects.map(({ description }) => description).join(' and ')}`;
+  const detail = `The certificate ${errors.map(({ description }) => description).join(' and ')}`;
   // The cause makes the app offer a pin, which would not fix invalid dates.
-  return buildDownReport(firstDefect.summary, detail, dateDefect ? null : 'certificate_untrusted');
+  return buildDownReport(firstDefect.summary, detail, validityError ? null : 'certificate_untrusted');
 }

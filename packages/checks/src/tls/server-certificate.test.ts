@@ -1,4 +1,4 @@
-import { createNodeNetworkProbe } from '@uptime/dev/servers/network/node-network-probe';
+import { createLoopbackClients } from '@uptime/dev/servers/network/loopback-clients';
 import { generateCertificate, generateCertificateAuthority } from '@uptime/dev/servers/targets/certificates';
 import { findClosedEndpoint } from '@uptime/dev/servers/targets/tcp-server';
 import { stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
@@ -15,7 +15,7 @@ it('returns the details of an untrusted certificate', async () => {
   });
   const server = await stopAfterTest(startTlsServer({ certificate }));
 
-  const details = await fetchCertificateToTrust(server, createNodeNetworkProbe());
+  const details = await fetchCertificateToTrust(server, createLoopbackClients().networkProbe);
 
   expect(details).toMatchObject({
     fingerprint: certificate.fingerprint,
@@ -26,7 +26,7 @@ it('returns the details of an untrusted certificate', async () => {
 });
 
 it('rejects with a message for the user', async () => {
-  const details = fetchCertificateToTrust(await findClosedEndpoint(), createNodeNetworkProbe());
+  const details = fetchCertificateToTrust(await findClosedEndpoint(), createLoopbackClients().networkProbe);
 
   await expect(details).rejects.toMatchObject({
     name: 'UserFacingError',

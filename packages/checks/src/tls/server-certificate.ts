@@ -1,10 +1,10 @@
-import { toNetworkError, type NetworkProbe, type SocketTarget } from '@uptime/core/network';
+import type { Endpoint } from '@uptime/core/endpoint';
+import { type NetworkProbe, type SocketTarget, toNetworkError } from '@uptime/core/network';
 import { UserFacingError } from '@uptime/core/user-error';
 
-import { DEFAULT_CHECK_TIMEOUT_MS } from '../check-context';
-import { buildNetworkErrorReport } from '../reports';
-import type { Endpoint } from '../targets/endpoint';
-import { parseCertificate, type CertificateDetails } from './certificate';
+import { DEFAULT_CHECK_TIMEOUT_MS } from '../shared/check-context';
+import { buildNetworkErrorReport } from '../shared/reports';
+import { type CertificateDetails, parseCertificate } from './certificate';
 
 export interface ServerCertificate extends CertificateDetails {
   isChainTrusted: boolean;

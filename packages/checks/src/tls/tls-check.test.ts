@@ -1,4 +1,4 @@
-import type { TlsConfig } from '@uptime/core/monitor-config';
+import type { TlsConfig } from '@uptime/core/monitors/monitor-config';
 import { DAY_MS } from '@uptime/core/time';
 import { createTestCheckContext } from '@uptime/dev/servers/network/test-check-context';
 import {
@@ -74,7 +74,7 @@ it.each([
   [{ hosts: [] }, 'The certificate lists no host names'],
   [{ issuer: undefined }, 'The certificate is self-signed'],
   [{ issuer: undefined, expiresAt: EXPIRED_AT }, 'The certificate expired on 15 Jan 2020 and is self-signed'],
-])('names the defects of a certificate with %p', async (options, detail) => {
+])('names the errors of a certificate with %p', async (options, detail) => {
   const { report } = await checkCertificate(await generateCertificate({ issuer, ...options }));
 
   expect(report).toMatchObject({ outcome: 'down', detail });

@@ -1,9 +1,9 @@
-import type { CheckReport } from '@uptime/core/check-result';
-import type { TlsConfig } from '@uptime/core/monitor-config';
+import type { CheckReport } from '@uptime/core/monitors/check-result';
+import type { TlsConfig } from '@uptime/core/monitors/monitor-config';
 import { formatCount } from '@uptime/core/text';
 import { DAY_MS } from '@uptime/core/time';
 
-import type { ActiveCheckContext } from '../check-context';
+import type { ActiveCheckContext } from '../shared/check-context';
 import { findCertificateFailure, formatCertificateDate } from './certificate-failure';
 import { fetchServerCertificate } from './server-certificate';
 

@@ -24,8 +24,6 @@ export type RegisterRequest = z.infer<typeof registerRequestSchema>;
 
 /** `POST /device/transfer`, authorized by the old UUID. */
 export const transferRequestSchema = z.object({ newDeviceUuid: deviceUuidSchema });
-export type TransferRequest = z.infer<typeof transferRequestSchema>;
 
 /** `POST /notifications/test`. The push carries `testId` in its data. */
 export const testNotificationRequestSchema = z.object({ testId: z.string().min(1).max(64).optional() });
-export type TestNotificationRequest = z.infer<typeof testNotificationRequestSchema>;

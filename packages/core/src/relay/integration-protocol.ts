@@ -1,11 +1,16 @@
 import { z } from 'zod';
 
-import { incidentSchema } from '../incident';
-import { integrationStateSchema, providerIdSchema } from '../integration';
-import { nameSchema } from '../monitor';
-import { absenceSchema, fingerprintSchema, hideAfterDaysSchema, tokenSchema } from '../monitor-config';
-import { reportedStatusSchema } from '../monitor-state';
-import { alertSchema } from './alerts';
+import { incidentSchema } from '../alerting/incident';
+import { integrationStateSchema, providerIdSchema } from '../monitors/integration';
+import {
+  absenceSchema,
+  fingerprintSchema,
+  hideAfterDaysSchema,
+  tokenSchema,
+} from '../monitors/monitor-config';
+import { reportedStatusSchema } from '../monitors/monitor-state';
+import { nameSchema } from '../text';
+import { alertSchema } from './incidents';
 import { alertSettingsSchema, idSchema } from './monitors';
 
 export const MAX_INTEGRATIONS_PER_DEVICE = 25;
@@ -166,7 +171,6 @@ export type RelayIntegration = z.infer<typeof relayIntegrationSchema>;
 
 /** Result of `GET /integrations`. */
 export const getIntegrationsResponseSchema = z.object({ integrations: z.array(relayIntegrationSchema) });
-export type GetIntegrationsResponse = z.infer<typeof getIntegrationsResponseSchema>;
 
 /** Returns the body of `POST /integrations/{id}/statuses`. Targets stay on the phone: alerts do not need them. */
 export function buildStatusUpload({ observedAt, monitors }: MonitorListing, sentAt: number): StatusUpload {

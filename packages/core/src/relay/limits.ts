@@ -1,10 +1,10 @@
-import { MAX_INTERVAL_SEC } from '../monitor';
+import { MAX_INTERVAL_SEC } from '../monitors/monitor';
 import { DAY_MS, MINUTE_MS } from '../time';
 
 /** Of a monitor, group or integration. */
 export const MAX_ID_LENGTH = 128;
 /** Heartbeat and script monitors of one device. */
-export const MAX_PUSH_MONITOR_COUNT = 1000;
+export const MAX_INBOUND_MONITOR_COUNT = 1000;
 /** Maintenance windows of one monitor. */
 export const MAX_MAINTENANCE_WINDOW_COUNT = 50;
 /** In one request. The relay evaluates each distinct schedule and time zone synchronously. */
@@ -16,8 +16,8 @@ export const MAX_REQUEST_BODY_BYTES = 2 * 1024 * 1024;
 export const MAX_PING_MESSAGE_LENGTH = 1000;
 
 /** `nextCursor` lags by this much, so that a transaction that commits late is in the next sync. */
-export const ALERT_CURSOR_LAG_MS = MINUTE_MS;
+export const INCIDENT_CURSOR_LAG_MS = MINUTE_MS;
 /** Resolved incidents in one `GET /alerts` response. `nextCursor` leads to the rest. */
-export const MAX_RESOLVED_ALERT_COUNT = 5000;
+export const MAX_RESOLVED_INCIDENT_COUNT = 5000;
 export const RESOLVED_INCIDENT_RETENTION_MS = 30 * DAY_MS;
 export const INACTIVE_DEVICE_RETENTION_MS = 400 * DAY_MS;

@@ -1,11 +1,17 @@
 import { z } from 'zod';
 
-import { parseCronExpression } from '../cron-schedule';
-import { maintenanceScheduleSchema, timeZoneSchema } from '../maintenance-window';
-import { MAX_INTERVAL_SEC, MIN_INTERVAL_SEC, nameSchema } from '../monitor';
-import { DEFAULT_GRACE_SEC, tokenSchema } from '../monitor-config';
-import { reportedStatusSchema } from '../monitor-state';
-import { MAX_GRACE_SEC, MAX_ID_LENGTH, MAX_MAINTENANCE_WINDOW_COUNT, MAX_PUSH_MONITOR_COUNT } from './limits';
+import { parseCronExpression } from '../monitors/cron-schedule';
+import { maintenanceScheduleSchema, timeZoneSchema } from '../monitors/maintenance-window';
+import { MAX_INTERVAL_SEC, MIN_INTERVAL_SEC } from '../monitors/monitor';
+import { DEFAULT_GRACE_SEC, tokenSchema } from '../monitors/monitor-config';
+import { reportedStatusSchema } from '../monitors/monitor-state';
+import { nameSchema } from '../text';
+import {
+  MAX_GRACE_SEC,
+  MAX_ID_LENGTH,
+  MAX_MAINTENANCE_WINDOW_COUNT,
+  MAX_INBOUND_MONITOR_COUNT,
+} from './limits';
 
 export const idSchema = z
   .string()
@@ -28,7 +34,7 @@ export const alertSettingsSchema = z.object({
 });
 export type AlertSettings = z.infer<typeof alertSettingsSchema>;
 
-export const pushMonitorSchema = z
+export const inboundMonitorSchema = z
   .object({
     id: idSchema,
     type: z.enum(['heartbeat', 'script']),
@@ -49,10 +55,10 @@ export const pushMonitorSchema = z
     message: 'is required with cronExpression',
   });
 /** A monitor as the phone uploads it. */
-export type PushMonitorInput = z.input<typeof pushMonitorSchema>;
-export type PushMonitor = z.infer<typeof pushMonitorSchema>;
+export type InboundMonitorInput = z.input<typeof inboundMonitorSchema>;
+export type InboundMonitor = z.infer<typeof inboundMonitorSchema>;
 
-function rejectDuplicates(monitors: PushMonitor[], context: z.RefinementCtx): void {
+function rejectDuplicates(monitors: InboundMonitor[], context: z.RefinementCtx): void {
   for (const field of ['id', 'pingToken'] as const) {
     const values = new Set<string>();
     monitors.forEach((monitor, index) => {
@@ -66,9 +72,8 @@ function rejectDuplicates(monitors: PushMonitor[], context: z.RefinementCtx): vo
 
 /** `PUT /monitors` */
 export const putMonitorsRequestSchema = z.object({
-  monitors: z.array(pushMonitorSchema).max(MAX_PUSH_MONITOR_COUNT).superRefine(rejectDuplicates),
+  monitors: z.array(inboundMonitorSchema).max(MAX_INBOUND_MONITOR_COUNT).superRefine(rejectDuplicates),
 });
-export type PutMonitorsRequest = z.input<typeof putMonitorsRequestSchema>;
 
 export const putMonitorsResponseSchema = z.object({
   /** Monitors that were skipped because another device owns their `pingToken`. */
@@ -76,7 +81,7 @@ export const putMonitorsResponseSchema = z.object({
 });
 export type PutMonitorsResponse = z.infer<typeof putMonitorsResponseSchema>;
 
-export const pushMonitorStatusSchema = z.object({
+export const inboundMonitorStatusSchema = z.object({
   id: z.string(),
   status: reportedStatusSchema,
   /** Time of the last success or failure. `/start` does not change it. */
@@ -89,8 +94,7 @@ export const pushMonitorStatusSchema = z.object({
   /** Time of the `/start` ping of a job that is running. */
   startedAt: z.number().optional(),
 });
-export type PushMonitorStatus = z.infer<typeof pushMonitorStatusSchema>;
+export type InboundMonitorStatus = z.infer<typeof inboundMonitorStatusSchema>;
 
 /** `GET /monitors` */
-export const getMonitorsResponseSchema = z.object({ monitors: z.array(pushMonitorStatusSchema) });
-export type GetMonitorsResponse = z.infer<typeof getMonitorsResponseSchema>;
+export const getMonitorsResponseSchema = z.object({ monitors: z.array(inboundMonitorStatusSchema) });

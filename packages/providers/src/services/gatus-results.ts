@@ -1,9 +1,9 @@
-import { getResultValidityMs } from '@uptime/core/monitor';
+import { getResultValidityMs } from '@uptime/core/monitors/monitor';
 import { DAY_MS, SECOND_MS } from '@uptime/core/time';
 import { z } from 'zod';
 
-import { STATUS_REPORTS, type StatusReport } from '../remote-monitor';
-import { optionalNumberSchema, optionalTextSchema } from '../response-parsing';
+import { STATUS_REPORTS, type StatusReport } from '../shared/remote-monitor';
+import { optionalNumberSchema, optionalTextSchema } from '../shared/response-parsing';
 
 export const resultSchema = z.object({
   success: z.boolean(),

@@ -1,12 +1,12 @@
 import { SECOND_MS } from '@uptime/core/time';
 import { z } from 'zod';
 
-import { buildBasicHeaders } from '../authorization';
-import type { Credentials, UptimeProvider } from '../provider';
-import { isNotFoundError, ProviderError } from '../provider-error';
-import type { ProviderSession } from '../provider-session';
-import { HIDE_AFTER_DAYS, type MonitorDraft, STATUS_REPORTS } from '../remote-monitor';
-import { optionalTextSchema, parseJson } from '../response-parsing';
+import { buildBasicHeaders } from '../shared/authorization';
+import type { Credentials, UptimeProvider } from '../shared/provider';
+import { isNotFoundError, ProviderError } from '../shared/provider-error';
+import type { ProviderSession } from '../shared/provider-session';
+import { HIDE_AFTER_DAYS, type MonitorDraft, STATUS_REPORTS } from '../shared/remote-monitor';
+import { optionalTextSchema, parseJson } from '../shared/response-parsing';
 import { evaluateResults, getLastChangeAt, isExternalResult, resultSchema } from './gatus-results';
 
 // Limits each endpoint's results. Page 1 has every endpoint, with its latest results.

@@ -3,11 +3,11 @@ import { bytesToHex, utf8ToBytes } from '@noble/hashes/utils.js';
 import { SECOND_MS } from '@uptime/core/time';
 import { z } from 'zod';
 
-import type { UptimeProvider } from '../provider';
-import { isNotFoundError } from '../provider-error';
-import type { ProviderResponse, ProviderSession } from '../provider-session';
-import { getStatusReport, STATUS_REPORTS, type StatusTable } from '../remote-monitor';
-import { nativeStatusSchema, optionalTextSchema, parseJson } from '../response-parsing';
+import type { UptimeProvider } from '../shared/provider';
+import { isNotFoundError } from '../shared/provider-error';
+import type { ProviderResponse, ProviderSession } from '../shared/provider-session';
+import { getStatusReport, STATUS_REPORTS, type StatusTable } from '../shared/remote-monitor';
+import { nativeStatusSchema, optionalTextSchema, parseJson } from '../shared/response-parsing';
 
 const HOSTED_BASE_URL = 'https://healthchecks.io';
 const LATEST_API_VERSION = 3;

@@ -1,18 +1,23 @@
 import { SECOND_MS } from '@uptime/core/time';
 import { z } from 'zod';
 
-import { buildBearerHeaders } from '../authorization';
-import { readAllPages } from '../pagination';
-import type { UptimeProvider } from '../provider';
-import type { ProviderSession } from '../provider-session';
-import { getStatusReport, type MonitorDraft, STATUS_REPORTS, type StatusTable } from '../remote-monitor';
+import { buildBearerHeaders } from '../shared/authorization';
+import { readAllPages } from '../shared/pagination';
+import type { UptimeProvider } from '../shared/provider';
+import type { ProviderSession } from '../shared/provider-session';
+import {
+  getStatusReport,
+  type MonitorDraft,
+  STATUS_REPORTS,
+  type StatusTable,
+} from '../shared/remote-monitor';
 import {
   idSchema,
   nativeStatusSchema,
   optionalNumberSchema,
   optionalTextSchema,
   parseJson,
-} from '../response-parsing';
+} from '../shared/response-parsing';
 
 const PAGE_SIZE = 100;
 

@@ -63,7 +63,7 @@ describe('metrics', () => {
     [0, 1, 'pending'],
     [1, 0, 'down'],
     [1, 1, 'up'],
-  ])('treats a push monitor with the series %i and %i as %s', async (firstValue, lastValue, status) => {
+  ])('treats an inbound monitor with the series %i and %i as %s', async (firstValue, lastValue, status) => {
     const monitors = await listMonitors(
       `monitor_status{prod="",monitor_id="4",monitor_name="Backup",monitor_type="push"} ${firstValue}`,
       `monitor_status{monitor_id="4",monitor_name="Backup",monitor_type="push"} ${lastValue}`,
@@ -152,7 +152,7 @@ describe('webhooks', () => {
     });
   });
 
-  it('gives a push monitor 35 days of absence', () => {
+  it('gives an inbound monitor 35 days of absence', () => {
     const event = parseWebhook('uptime_kuma', buildWebhookBody({ name: 'Backup', type: 'push' }), []);
 
     expect(event).toMatchObject({ monitor: { hideAfterDays: 35 } });

@@ -3,9 +3,9 @@ import { SECOND_MS } from '@uptime/core/time';
 import parsePrometheusTextFormat from 'parse-prometheus-text-format';
 import { z } from 'zod';
 
-import { buildBasicHeaders } from '../authorization';
-import type { UptimeProvider } from '../provider';
-import { ProviderError } from '../provider-error';
+import { buildBasicHeaders } from '../shared/authorization';
+import type { UptimeProvider } from '../shared/provider';
+import { ProviderError } from '../shared/provider-error';
 import {
   appendPort,
   buildRemoteMonitor,
@@ -16,14 +16,14 @@ import {
   STATUS_REPORTS,
   type StatusReport,
   type StatusTable,
-} from '../remote-monitor';
+} from '../shared/remote-monitor';
 import {
   idSchema,
   nativeStatusSchema,
   optionalNumberSchema,
   optionalTextSchema,
   parseJson,
-} from '../response-parsing';
+} from '../shared/response-parsing';
 
 // Version 1.x exports no monitor id, so its `remoteId` is this prefix and a hash of the labels.
 const LEGACY_ID_PREFIX = 'v1:';

@@ -1,24 +1,24 @@
 import { SECOND_MS } from '@uptime/core/time';
 import { z } from 'zod';
 
-import { type MonitorPage, readAllPages } from '../pagination';
-import type { UptimeProvider } from '../provider';
-import { ProviderError } from '../provider-error';
-import type { ProviderSession } from '../provider-session';
+import { type MonitorPage, readAllPages } from '../shared/pagination';
+import type { UptimeProvider } from '../shared/provider';
+import { ProviderError } from '../shared/provider-error';
+import type { ProviderSession } from '../shared/provider-session';
 import {
   appendPort,
   getStatusReport,
   type MonitorDraft,
   STATUS_REPORTS,
   type StatusTable,
-} from '../remote-monitor';
+} from '../shared/remote-monitor';
 import {
   idSchema,
   nativeStatusSchema,
   optionalNumberSchema,
   optionalTextSchema,
   parseJson,
-} from '../response-parsing';
+} from '../shared/response-parsing';
 
 const PAGE_SIZE = 50;
 const HEARTBEAT_TYPE = 5;

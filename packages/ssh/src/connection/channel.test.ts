@@ -1,7 +1,7 @@
 import { setImmediate as waitForMicrotasks } from 'node:timers/promises';
 
-import { decodeMessage, encodeMessage, type Field } from '../encoding';
-import { MessageType } from '../message-type';
+import { decodeMessage, encodeMessage, type Field } from '../shared/encoding';
+import { MessageType } from '../shared/message-type';
 import { Channel, type ChannelOptions } from './channel';
 
 const REMOTE_ID = 7;

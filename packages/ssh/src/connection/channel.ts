@@ -1,8 +1,8 @@
-import type { Field, FieldReader, Message } from '../encoding';
-import { SshError } from '../errors';
-import { MessageType } from '../message-type';
+import type { Field, FieldReader, Message } from '../shared/encoding';
+import { SshError } from '../shared/errors';
+import { MessageType } from '../shared/message-type';
+import type { ChannelResult } from '../shared/types';
 import type { Transport } from '../transport/transport';
-import type { ChannelResult } from '../types';
 
 const MAX_DATA_LENGTH = 32_768;
 
@@ -156,7 +156,7 @@ export class Channel {
     const byteCount = chunk.length;
     this.receiveWindow -= byteCount;
     if (this.isClosed || byteCount === 0) return;
-    // A rejection is a defect in the consumer. It stays unhandled, so that it is reported.
+    // A rejection is a error in the consumer. It stays unhandled, so that it is reported.
     void Promise.resolve(this.options.onData(chunk, isStderr)).finally(() => this.extendWindow(byteCount));
   }
 

@@ -1,7 +1,7 @@
-import { Deadline } from '../deadline';
-import { encodeUtf8 } from '../encoding';
-import { SshError } from '../errors';
-import type { CommandOptions, CommandResult } from '../types';
+import { Deadline } from '../shared/deadline';
+import { encodeUtf8 } from '../shared/encoding';
+import { SshError } from '../shared/errors';
+import type { CommandOptions, CommandResult } from '../shared/types';
 import type { Connection } from './connection';
 
 const DEFAULT_TIMEOUT_MS = 30_000;

@@ -1,6 +1,6 @@
-import type { Message } from '../encoding';
-import { convertToSshError, SshError } from '../errors';
-import { MessageType } from '../message-type';
+import type { Message } from '../shared/encoding';
+import { convertToSshError, SshError } from '../shared/errors';
+import { MessageType } from '../shared/message-type';
 import type { Transport } from '../transport/transport';
 import { Channel, type ChannelOptions } from './channel';
 

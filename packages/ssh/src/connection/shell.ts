@@ -1,6 +1,6 @@
-import { Deadline } from '../deadline';
-import { encodeUtf8 } from '../encoding';
-import type { Shell, ShellOptions, TerminalSize } from '../types';
+import { Deadline } from '../shared/deadline';
+import { encodeUtf8 } from '../shared/encoding';
+import type { Shell, ShellOptions, TerminalSize } from '../shared/types';
 import type { Connection } from './connection';
 
 // After Ctrl-C, the terminal still has to render up to one window of output.

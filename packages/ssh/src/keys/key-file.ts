@@ -1,6 +1,6 @@
 import { base64 } from '@scure/base';
 
-import { KeyImportError, SshError } from '../errors';
+import { KeyImportError, SshError } from '../shared/errors';
 import { encodeOpenSshKey, parseOpenSshKey } from './openssh-format';
 import { parsePkcs1Key, parsePkcs8Key, parseSec1Key } from './pem-format';
 import type { PrivateKey } from './private-key';

@@ -1,10 +1,11 @@
 // The format of PROTOCOL.key in the OpenSSH source.
+
 import { cbc, ctr } from '@noble/ciphers/aes.js';
 import { concatBytes, equalBytes } from '@noble/curves/utils.js';
 import { pbkdf } from 'bcrypt-pbkdf';
 
-import { decodeUtf8, encodeFields, encodeUtf8, FieldReader } from '../encoding';
-import { KeyImportError } from '../errors';
+import { decodeUtf8, encodeFields, encodeUtf8, FieldReader } from '../shared/encoding';
+import { KeyImportError } from '../shared/errors';
 import { createCurvePrivateKey, createRsaPrivateKey, type PrivateKey } from './private-key';
 import { ECDSA_CURVES, encodePublicKey, parsePublicKey, readCurvePublicKey } from './public-key';
 

@@ -1,7 +1,7 @@
 import { bytesToHex, bytesToNumberBE } from '@noble/curves/utils.js';
 
-import { FieldReader } from '../encoding';
-import { KeyImportError } from '../errors';
+import { FieldReader } from '../shared/encoding';
+import { KeyImportError } from '../shared/errors';
 import { createCurvePrivateKey, createRsaPrivateKey, type PrivateKey } from './private-key';
 import { ECDSA_CURVES, type EcdsaKeyType } from './public-key';
 

@@ -1,4 +1,5 @@
 // RSASSA-PKCS1-v1_5 (RFC 8017 section 8.2) on noble's modular arithmetic, since noble has no RSA module.
+
 import { invert, mod, pow } from '@noble/curves/abstract/modular.js';
 import {
   bitLen,
@@ -10,7 +11,7 @@ import {
 } from '@noble/curves/utils.js';
 import { sha256, sha512 } from '@noble/hashes/sha2.js';
 
-import { KeyImportError, SshError } from '../errors';
+import { KeyImportError, SshError } from '../shared/errors';
 
 // The names are those of RFC 8017 section 3.
 export interface RsaPublicKey {

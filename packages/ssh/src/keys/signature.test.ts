@@ -2,7 +2,7 @@ import { generateKeyPairSync, sign } from 'node:crypto';
 
 import fc from 'fast-check';
 
-import { encodeFields, encodeUtf8 } from '../encoding';
+import { encodeFields, encodeUtf8 } from '../shared/encoding';
 import { parsePkcs8Key } from './pem-format';
 import { parsePublicKey } from './public-key';
 import { createSignature, verifySignature } from './signature';

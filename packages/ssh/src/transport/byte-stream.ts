@@ -1,7 +1,7 @@
 import { concatBytes } from '@noble/curves/utils.js';
 import type { SocketTarget, TcpConnector, TcpSocket } from '@uptime/core/network';
 
-import { SshError } from '../errors';
+import { SshError } from '../shared/errors';
 
 // TcpSocket cannot pause. Channel windows bound what a conforming server sends; this bounds any other.
 const MAX_BUFFERED_BYTES = 16 * 2 ** 20;

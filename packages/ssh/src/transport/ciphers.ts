@@ -3,8 +3,8 @@ import { bytesToNumberBE, concatBytes, equalBytes, numberToBytesBE } from '@nobl
 import { hmac } from '@noble/hashes/hmac.js';
 import { sha256, sha512 } from '@noble/hashes/sha2.js';
 
-import { encodeFields } from '../encoding';
-import { SshError } from '../errors';
+import { encodeFields } from '../shared/encoding';
+import { SshError } from '../shared/errors';
 
 export const LENGTH_FIELD_SIZE = 4;
 const AES_BLOCK_SIZE = 16;

@@ -3,7 +3,7 @@ import { p256 } from '@noble/curves/nist.js';
 import { bytesToNumberBE, concatBytes } from '@noble/curves/utils.js';
 import { sha256 } from '@noble/hashes/sha2.js';
 
-import { encodeFields, encodeUtf8 } from '../encoding';
+import { encodeFields, encodeUtf8 } from '../shared/encoding';
 import type { KeyMaterial } from './ciphers';
 
 export interface EphemeralKey {

@@ -1,10 +1,11 @@
 // The algorithm negotiation of RFC 4253 section 7.1.
+
 import { concatBytes, randomBytes } from '@noble/curves/utils.js';
 
-import { encodeFields, type FieldReader } from '../encoding';
-import { SshError } from '../errors';
 import { getKeyType, SIGNATURE_ALGORITHMS } from '../keys/signature';
-import { MessageType } from '../message-type';
+import { encodeFields, type FieldReader } from '../shared/encoding';
+import { SshError } from '../shared/errors';
+import { MessageType } from '../shared/message-type';
 import { CIPHERS, type CipherSuite, MACS } from './ciphers';
 import { type EphemeralKey, KEY_EXCHANGE_METHODS } from './key-exchange';
 

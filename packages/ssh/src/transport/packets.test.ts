@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 
-import { encodeFields, FieldReader } from '../encoding';
-import { SshError } from '../errors';
+import { encodeFields, FieldReader } from '../shared/encoding';
+import { SshError } from '../shared/errors';
 import { type CipherSuite, createPacketCipher, MACS } from './ciphers';
 import { negotiateAlgorithms } from './negotiation';
 import { PacketCodec } from './packets';

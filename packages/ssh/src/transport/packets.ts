@@ -1,8 +1,9 @@
 // The binary packet protocol of RFC 4253 section 6.
+
 import { concatBytes, randomBytes } from '@noble/curves/utils.js';
 
-import { encodeFields, FieldReader } from '../encoding';
-import { SshError } from '../errors';
+import { encodeFields, FieldReader } from '../shared/encoding';
+import { SshError } from '../shared/errors';
 import type { ByteStream } from './byte-stream';
 import { LENGTH_FIELD_SIZE, NULL_CIPHER, type PacketCipher } from './ciphers';
 

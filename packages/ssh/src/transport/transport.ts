@@ -1,5 +1,7 @@
 import { equalBytes } from '@noble/curves/utils.js';
 
+import { parsePublicKey } from '../keys/public-key';
+import { verifySignature } from '../keys/signature';
 import {
   assertMessageType,
   decodeMessage,
@@ -8,11 +10,9 @@ import {
   type Field,
   type FieldReader,
   type Message,
-} from '../encoding';
-import { convertToSshError, SshError } from '../errors';
-import { parsePublicKey } from '../keys/public-key';
-import { verifySignature } from '../keys/signature';
-import { MessageType } from '../message-type';
+} from '../shared/encoding';
+import { convertToSshError, SshError } from '../shared/errors';
+import { MessageType } from '../shared/message-type';
 import type { ByteStream } from './byte-stream';
 import { createPacketCipher } from './ciphers';
 import { computeExchangeHash, deriveKeys } from './key-exchange';

@@ -1,6 +1,7 @@
 // The protocol version exchange of RFC 4253 section 4.2.
-import { decodeUtf8, encodeUtf8 } from '../encoding';
-import { SshError } from '../errors';
+
+import { decodeUtf8, encodeUtf8 } from '../shared/encoding';
+import { SshError } from '../shared/errors';
 import type { ByteStream } from './byte-stream';
 
 export const CLIENT_VERSION = 'SSH-2.0-UptimeConsole';

@@ -1,1 +1,1 @@
-export { ImportScreen as default } from '../../screens/import/import-screen';
+export { ImportScreen as default } from '../../features/import/import-screen';

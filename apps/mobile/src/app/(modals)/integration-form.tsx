@@ -1,1 +1,1 @@
-export { IntegrationFormScreen as default } from '../../screens/integration-form/integration-form-screen';
+export { IntegrationFormScreen as default } from '../../features/integrations/form/integration-form-screen';

@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import {
   maintenanceFormParametersSchema,
   MaintenanceFormScreen,
-} from '../../screens/maintenance/maintenance-form-screen';
+} from '../../features/maintenance/maintenance-form-screen';
 
 export default function MaintenanceFormRoute(): ReactNode {
   const parameters = maintenanceFormParametersSchema.parse(useLocalSearchParams());

@@ -1,8 +1,8 @@
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 
-import { monitorFormParametersSchema } from '../../actions/monitor-form/load-form';
-import { MonitorFormScreen } from '../../screens/monitor-form/monitor-form-screen';
+import { monitorFormParametersSchema } from '../../features/monitors/actions/load-form';
+import { MonitorFormScreen } from '../../features/monitors/form/monitor-form-screen';
 
 export default function MonitorFormRoute(): ReactNode {
   const parameters = monitorFormParametersSchema.parse(useLocalSearchParams());

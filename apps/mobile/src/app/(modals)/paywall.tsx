@@ -1,1 +1,1 @@
-export { PaywallScreen as default } from '../../screens/paywall/paywall-screen';
+export { PaywallScreen as default } from '../../features/plan/paywall/paywall-screen';

@@ -1,1 +1,1 @@
-export { ProfileFormScreen as default } from '../../screens/profile-form/profile-form-screen';
+export { ProfileFormScreen as default } from '../../features/automation/profile-form/profile-form-screen';

@@ -1,1 +1,1 @@
-export { ServerFormScreen as default } from '../../screens/server-form/server-form-screen';
+export { ServerFormScreen as default } from '../../features/servers/form/server-form-screen';

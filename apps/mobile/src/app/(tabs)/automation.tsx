@@ -1,1 +1,1 @@
-export { AutomationScreen as default } from '../../screens/automation/automation-screen';
+export { AutomationScreen as default } from '../../features/automation/automation-screen';

@@ -1,1 +1,1 @@
-export { IncidentsScreen as default } from '../../screens/incidents/incidents-screen';
+export { IncidentsScreen as default } from '../../features/incidents/incidents-screen';

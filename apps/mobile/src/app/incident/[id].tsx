@@ -1,1 +1,1 @@
-export { IncidentScreen as default } from '../../screens/incidents/incident-screen';
+export { IncidentScreen as default } from '../../features/incidents/incident-screen';

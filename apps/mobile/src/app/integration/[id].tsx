@@ -1,1 +1,1 @@
-export { IntegrationDetailScreen as default } from '../../screens/integration-detail/integration-detail-screen';
+export { IntegrationDetailScreen as default } from '../../features/integrations/detail/integration-detail-screen';

@@ -1,1 +1,1 @@
-export { NfcTagScreen as default } from '../../screens/nfc-tag/nfc-tag-screen';
+export { NfcTagScreen as default } from '../../features/automation/tags/nfc-tag-screen';

@@ -1,5 +1,5 @@
-import type { Monitor } from '@uptime/core/monitor';
-import { isPushConfig } from '@uptime/core/monitor-config';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import { formatNameList } from '@uptime/core/text';
 import type { ReactNode } from 'react';
 
@@ -15,7 +15,7 @@ interface DeleteMonitorsSheetProps {
 export function DeleteMonitorsSheet({ monitors, ...sheetProps }: DeleteMonitorsSheetProps): ReactNode {
   const names = formatNameList(monitors.map(({ name }) => name));
   const confirmLabel = monitors.length === 1 ? 'Delete monitor' : `Delete ${monitors.length} monitors`;
-  const pingNote = monitors.some(({ config }) => isPushConfig(config)) ? ' Ping URLs stop working.' : '';
+  const pingNote = monitors.some(({ config }) => isInboundConfig(config)) ? ' Ping URLs stop working.' : '';
   return (
     <ConfirmSheet
       {...sheetProps}

@@ -1,13 +1,13 @@
-import type { WifiNetwork } from '@uptime/core/allowed-networks';
-import type { Monitor } from '@uptime/core/monitor';
+import type { WifiNetwork } from '@uptime/core/monitors/allowed-networks';
+import type { Monitor } from '@uptime/core/monitors/monitor';
 import { formatNameList } from '@uptime/core/text';
 import Network from 'lucide-react-native/icons/network';
 import Wifi from 'lucide-react-native/icons/wifi';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import { type ReactNode, useState } from 'react';
 
-import { checkMonitorsNow } from '../../actions/checks/run-due-checks';
-import { allowCurrentNetwork } from '../../actions/monitors/update-monitors';
+import { checkMonitorsNow } from '../../engine/checks/run-checks';
+import { allowCurrentNetwork } from '../../engine/edits/update-monitors';
 import { useAction } from '../../hooks/use-action';
 import { useServices } from '../../services/services-context';
 import { Banner } from '../banner';

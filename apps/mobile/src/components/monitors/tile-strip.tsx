@@ -1,20 +1,20 @@
-import type { DisplayStatus } from '@uptime/core/display-status';
-import type { MaintenanceWindow } from '@uptime/core/maintenance-window';
-import type { Monitor } from '@uptime/core/monitor';
-import { excludeMaintenance } from '@uptime/core/monitor-periods';
-import { HOUR_MS } from '@uptime/core/time';
+import { excludeMaintenance } from '@uptime/core/history/monitor-periods';
 import {
   buildStatusStrip,
   getStripStartAt,
   getUnaggregatedPeriod,
   splitPeriod,
   type StripLayout,
-} from '@uptime/core/uptime';
+} from '@uptime/core/history/uptime';
+import type { DisplayStatus } from '@uptime/core/monitors/display-status';
+import type { MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { HOUR_MS } from '@uptime/core/time';
 import type { ReactNode } from 'react';
 import type { ViewStyle } from 'react-native';
 
 import { queryHourlyAggregates } from '../../database/tables/hourly-aggregates';
-import { useCurrentTime } from '../../hooks/use-current-time';
+import { useCurrentTime } from '../../hooks/use-clock-value';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { STATUS_APPEARANCE } from '../status-appearance';
 import { StatusStrip } from '../status-strip';

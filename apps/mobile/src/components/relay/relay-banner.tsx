@@ -5,10 +5,10 @@ import Smartphone from 'lucide-react-native/icons/smartphone';
 import Unlink from 'lucide-react-native/icons/unlink';
 import { type ReactNode, useState } from 'react';
 
-import { reconnectToRelay } from '../../actions/relay/reconnect-to-relay';
-import { CONFLICTING_MONITOR_IDS_SETTING, RELAY_STATUS_SETTING } from '../../actions/relay/relay-settings';
+import { reconnectToRelay } from '../../engine/edits/reconnect-to-relay';
+import { CONFLICTING_MONITOR_IDS_SETTING, RELAY_STATUS_SETTING } from '../../engine/relay/relay-settings';
 import { type Action, useAction } from '../../hooks/use-action';
-import { useSetting } from '../../hooks/use-setting';
+import { useSetting } from '../../hooks/use-live-query';
 import { useServices } from '../../services/services-context';
 import { Banner } from '../banner';
 import { ConfirmSheet } from '../confirm-sheet';

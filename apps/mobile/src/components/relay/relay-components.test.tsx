@@ -6,8 +6,8 @@ import { createScreenServices, renderApp } from '@uptime/test/support/render-app
 import { insertRows, startTestHttpServer } from '@uptime/test/support/seed';
 import type { TestServices } from '@uptime/test/support/test-services';
 
-import { uploadPendingChanges } from '../../actions/relay/upload-pending-changes';
 import { monitorsTable } from '../../database/tables/monitors';
+import { uploadPendingChanges } from '../../engine/relay/relay-sync';
 
 let unavailableRelay: HttpServer;
 let services: TestServices;

@@ -2,8 +2,8 @@ import { formatCount, truncateText } from '@uptime/core/text';
 import CloudUpload from 'lucide-react-native/icons/cloud-upload';
 import type { ReactNode } from 'react';
 
-import { UNSENT_CHANGES_SETTING, type UnsentChange } from '../../actions/relay/relay-settings';
-import { useSetting } from '../../hooks/use-setting';
+import { UNSENT_CHANGES_SETTING, type UnsentChange } from '../../engine/relay/relay-settings';
+import { useSetting } from '../../hooks/use-live-query';
 import { Banner } from '../banner';
 
 const MAX_DESCRIBED_CHANGE_COUNT = 3;

@@ -1,6 +1,6 @@
+import { getDeviceTimeZone } from '@uptime/core/time';
 import { type ReactNode, useState } from 'react';
 
-import { getDeviceTimeZone } from '../../actions/maintenance/device-time-zone';
 import { useServices } from '../../services/services-context';
 import { RowCard } from '../card';
 import { ListRow } from '../list-row';

@@ -1,7 +1,7 @@
 import { type Database, Q } from '@nozbe/watermelondb';
-import type { Configuration } from '@uptime/core/export-format';
-import type { HourlyAggregate } from '@uptime/core/hourly-aggregate';
-import type { PhoneIncident } from '@uptime/core/incident';
+import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import type { Configuration } from '@uptime/core/export/export-format';
+import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 import { DAY_MS, getBucketStart } from '@uptime/core/time';
 
 import { fetchUncachedRows } from '../live-query';

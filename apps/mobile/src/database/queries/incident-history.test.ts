@@ -2,7 +2,7 @@ import { buildIncident } from '@uptime/dev/builders';
 import { insertRows } from '@uptime/test/support/seed';
 import { createTestServices } from '@uptime/test/support/sqlite-services';
 
-import type { AppDatabase } from '../open-database';
+import type { AppDatabase } from '../table';
 import { incidentsTable } from '../tables/incidents';
 import {
   queryIncidentsResolvedSince,

@@ -1,5 +1,5 @@
 import { type Database, Q } from '@nozbe/watermelondb';
-import type { PhoneIncident } from '@uptime/core/incident';
+import type { PhoneIncident } from '@uptime/core/alerting/incident';
 
 import { type LiveQuery, queryRows } from '../live-query';
 import { incidentsTable } from '../tables/incidents';

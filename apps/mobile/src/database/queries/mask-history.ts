@@ -1,6 +1,6 @@
 import { type Database, Q } from '@nozbe/watermelondb';
 import { sanitizedRaw } from '@nozbe/watermelondb/RawRecord';
-import { maskIncident, maskResult } from '@uptime/core/export-format-redaction';
+import { maskIncident, maskResult } from '@uptime/core/export/export-redaction';
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
 
 import { fetchUncachedRows } from '../live-query';

@@ -1,7 +1,7 @@
 import { type Database, Q } from '@nozbe/watermelondb';
-import type { HistoryBatch, StatusChange } from '@uptime/core/export-format-history';
-import type { HourlyAggregate } from '@uptime/core/hourly-aggregate';
-import type { PhoneIncident } from '@uptime/core/incident';
+import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import type { HistoryBatch, StatusChange } from '@uptime/core/export/export-history';
+import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 
 import { deleteInBatches } from '../delete-in-batches';
 import { fetchUncachedRows } from '../live-query';

@@ -3,8 +3,8 @@ import { buildCheckResult, buildMonitor, buildMonitorState, START_AT } from '@up
 import { addCleanup } from '@uptime/test/support/cleanup';
 import Sqlite from 'better-sqlite3';
 
-import type { AppDatabase } from '../open-database';
-import { openSqliteDatabase } from '../open-sqlite-database';
+import { openSqliteDatabase } from '../setup/open-sqlite-database';
+import type { AppDatabase } from '../table';
 import { applyChanges, putRow } from '../transaction';
 import { checkResultsTable, queryRecentResults, queryStatusChanges } from './check-results';
 import { monitorsTable } from './monitors';

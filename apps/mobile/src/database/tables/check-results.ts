@@ -1,5 +1,5 @@
 import { type Database, Q } from '@nozbe/watermelondb';
-import type { CheckResult } from '@uptime/core/check-result';
+import type { CheckResult } from '@uptime/core/monitors/check-result';
 
 import { deleteInBatches } from '../delete-in-batches';
 import { fetchUncachedRows, type LiveQuery } from '../live-query';

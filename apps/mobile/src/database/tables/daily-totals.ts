@@ -1,5 +1,5 @@
 import { type Database, Q } from '@nozbe/watermelondb';
-import type { UptimeBucket } from '@uptime/core/uptime';
+import type { UptimeBucket } from '@uptime/core/history/uptime';
 
 import { deleteInBatches } from '../delete-in-batches';
 import { type LiveQuery, queryRows } from '../live-query';

@@ -1,5 +1,5 @@
 import type { Database } from '@nozbe/watermelondb';
-import type { Group } from '@uptime/core/group';
+import type { Group } from '@uptime/core/monitors/group';
 
 import { type LiveQuery, queryRow, queryRows, sortQuery } from '../live-query';
 import { BOOLEAN, NUMBER, OPTIONAL_NUMBER, STRING, type Table } from '../table';

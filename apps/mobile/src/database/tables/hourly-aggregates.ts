@@ -1,5 +1,5 @@
 import { type Database, Q } from '@nozbe/watermelondb';
-import type { HourlyAggregate } from '@uptime/core/hourly-aggregate';
+import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 
 import { deleteInBatches } from '../delete-in-batches';
 import { type LiveQuery, queryRows, queryRowsById, sortQuery } from '../live-query';
@@ -42,4 +42,13 @@ export function deleteHourlyAggregatesBefore(
   signal: AbortSignal,
 ): Promise<void> {
   return deleteInBatches(database, hourlyAggregatesTable, Q.where('startAt', Q.lt(timestamp)), signal);
+}
+
+export function queryRecentAggregates(
+  database: Database,
+  monitorIds: readonly string[],
+  minStartAt: number,
+): LiveQuery<HourlyAggregate[]> {
+  const clauses = [Q.where('monitorId', Q.oneOf([...monitorIds])), Q.where('startAt', Q.gte(minStartAt))];
+  return queryRows(database, hourlyAggregatesTable, ...clauses);
 }

@@ -1,5 +1,5 @@
 import { type Database, Q } from '@nozbe/watermelondb';
-import type { PhoneIncident } from '@uptime/core/incident';
+import type { PhoneIncident } from '@uptime/core/alerting/incident';
 
 import { type LiveQuery, queryRow, queryRows, queryRowsById, sortQuery } from '../live-query';
 import { BOOLEAN, JSON_TEXT, NUMBER, OPTIONAL_NUMBER, OPTIONAL_STRING, STRING, type Table } from '../table';

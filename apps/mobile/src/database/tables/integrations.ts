@@ -1,5 +1,5 @@
 import type { Database } from '@nozbe/watermelondb';
-import type { Integration } from '@uptime/core/integration';
+import type { Integration } from '@uptime/core/monitors/integration';
 
 import { type LiveQuery, queryRow, queryRows, sortQuery } from '../live-query';
 import { BOOLEAN, JSON_TEXT, NUMBER, OPTIONAL_NUMBER, OPTIONAL_STRING, STRING, type Table } from '../table';

@@ -1,5 +1,5 @@
 import type { Database } from '@nozbe/watermelondb';
-import type { MaintenanceWindow } from '@uptime/core/maintenance-window';
+import type { MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
 
 import { type LiveQuery, queryRows } from '../live-query';
 import { JSON_TEXT, STRING, type Table } from '../table';

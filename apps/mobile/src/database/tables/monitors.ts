@@ -1,6 +1,6 @@
 import { type Database, Q } from '@nozbe/watermelondb';
-import type { Monitor } from '@uptime/core/monitor';
-import { getAbsence } from '@uptime/core/monitor-config';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { getAbsence } from '@uptime/core/monitors/monitor-config';
 
 import { type LiveQuery, mapQuery, queryRow, queryRows, queryRowsById, sortQuery } from '../live-query';
 import { BOOLEAN, JSON_TEXT, NUMBER, OPTIONAL_NUMBER, OPTIONAL_STRING, STRING, type Table } from '../table';
@@ -52,4 +52,13 @@ export function queryGroupMonitors(database: Database, groupId: string): LiveQue
 
 export function queryVisibleGroupMonitors(database: Database, groupId: string): LiveQuery<Monitor[]> {
   return mapQuery(queryGroupMonitors(database, groupId), omitHiddenMonitors);
+}
+
+export function queryServerMonitors(database: Database, serverId: string): LiveQuery<Monitor[]> {
+  return queryRows(database, monitorsTable, Q.where('serverId', serverId));
+}
+
+export function queryLinkedMonitors(database: Database): LiveQuery<Monitor[]> {
+  const query = queryRows(database, monitorsTable, Q.where('serverId', Q.notEq(null)));
+  return sortQuery(query, ({ createdAt }) => createdAt);
 }

@@ -1,5 +1,5 @@
 import type { Database } from '@nozbe/watermelondb';
-import type { NfcTag } from '@uptime/core/nfc-tag';
+import type { NfcTag } from '@uptime/core/automation/nfc-tag';
 
 import { type LiveQuery, queryRow, queryRows, sortQuery } from '../live-query';
 import { NUMBER, STRING, type Table } from '../table';

@@ -1,5 +1,5 @@
 import type { Database } from '@nozbe/watermelondb';
-import type { Profile } from '@uptime/core/profile';
+import type { Profile } from '@uptime/core/automation/profile';
 
 import { type LiveQuery, queryRow, queryRows, sortQuery } from '../live-query';
 import { BOOLEAN, JSON_TEXT, NUMBER, STRING, type Table } from '../table';

@@ -1,5 +1,7 @@
+import { z } from 'zod';
+
 import { STRING, type Table } from '../table';
-import type { Setting } from './settings';
+import { defineSetting } from './settings';
 
 /** Every key under which the keychain may hold an item's secret. The keychain itself cannot be enumerated. */
 export const keychainKeysTable: Table<{ id: string }> = { name: 'keychain_keys', columns: {} };
@@ -11,10 +13,11 @@ export const secretReferencesTable: Table<{ id: string; keychainKey: string }> =
 };
 
 /** The rows from which the URL secrets of version 1 are removed next. Null when none are left. */
-export const URL_MIGRATION_SETTING: Setting<'monitors' | 'history' | null> = {
-  key: 'urlMigration',
-  defaultValue: null,
-};
+export const URL_MIGRATION_SETTING = defineSetting(
+  'urlMigration',
+  z.enum(['monitors', 'history']).nullable(),
+  null,
+);
 
 /** In version 1, `KIND.OWNER_ID` was the keychain key itself. Those entries stay where they are. */
 export const INSERT_VERSION_1_SECRETS_SQL = `

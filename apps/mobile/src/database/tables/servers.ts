@@ -1,5 +1,5 @@
 import type { Database } from '@nozbe/watermelondb';
-import type { Server } from '@uptime/core/server';
+import type { Server } from '@uptime/core/servers/server';
 
 import { type LiveQuery, queryRow, queryRows, sortQuery } from '../live-query';
 import { BOOLEAN, JSON_TEXT, NUMBER, OPTIONAL_STRING, STRING, type Table } from '../table';

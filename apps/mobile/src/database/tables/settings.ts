@@ -1,4 +1,5 @@
 import type { Database } from '@nozbe/watermelondb';
+import { type z } from 'zod';
 
 import { type LiveQuery, mapQuery, queryRow } from '../live-query';
 import { JSON_TEXT, type Table } from '../table';
@@ -9,15 +10,21 @@ export const settingsTable: Table<{ id: string; value: unknown }> = {
   columns: { value: JSON_TEXT },
 };
 
-/** One stored value. Each topic in actions/ declares its own as constants. */
+/** One stored value. Each topic declares its own as constants. */
 export interface Setting<T> {
   key: string;
+  schema: z.ZodType<T>;
+  /** Stands for a missing value, and for one that `schema` rejects. */
   defaultValue: T;
+}
+
+export function defineSetting<T>(key: string, schema: z.ZodType<T>, defaultValue: NoInfer<T>): Setting<T> {
+  return { key, schema: schema.catch(() => defaultValue), defaultValue };
 }
 
 export function querySetting<T>(database: Database, setting: Setting<T>): LiveQuery<T> {
   return mapQuery(queryRow(database, settingsTable, setting.key), (row) =>
-    row === null ? setting.defaultValue : (row.value as T),
+    row === null ? setting.defaultValue : setting.schema.parse(row.value),
   );
 }
 

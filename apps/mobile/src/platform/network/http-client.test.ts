@@ -1,6 +1,6 @@
 import type { HttpRequest } from '@uptime/core/network';
 import { checkUrl } from '@uptime/dev/servers/network/check-url';
-import { createNodeNetworkProbe } from '@uptime/dev/servers/network/node-network-probe';
+import { createLoopbackClients } from '@uptime/dev/servers/network/loopback-clients';
 import { generateCertificate } from '@uptime/dev/servers/targets/certificates';
 import { startTestHttpServer } from '@uptime/dev/servers/targets/test-servers';
 
@@ -10,7 +10,7 @@ import { createHttpClient } from './http-client';
 jest.mock('expo/fetch', () => ({ fetch: globalThis.fetch }));
 jest.mock('react-native', () => ({ Platform: { OS: 'android' } }));
 
-const httpClient = createHttpClient(createNodeNetworkProbe());
+const httpClient = createHttpClient(createLoopbackClients().networkProbe);
 
 function sendRequest(url: string, overrides?: Partial<HttpRequest>) {
   return httpClient.sendRequest({

@@ -1,13 +1,12 @@
-import { Buffer } from 'buffer';
-
-import { runWithTimeout } from '@uptime/checks/timeout';
 import {
-  toNetworkError,
   type HttpClient,
   type HttpRequest,
   type HttpResponse,
   type NetworkProbe,
+  toNetworkError,
 } from '@uptime/core/network';
+import { runWithTimeout } from '@uptime/core/timeout';
+import { Buffer } from 'buffer';
 import { fetch } from 'expo/fetch';
 import { Platform } from 'react-native';
 

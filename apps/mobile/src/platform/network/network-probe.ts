@@ -1,6 +1,6 @@
 import { base64 } from '@scure/base';
-import { runWithTimeout } from '@uptime/checks/timeout';
-import { toNetworkError, type NetworkProbe, type PinnedHttpRequest } from '@uptime/core/network';
+import { type NetworkProbe, type PinnedHttpRequest, toNetworkError } from '@uptime/core/network';
+import { runWithTimeout } from '@uptime/core/timeout';
 import { requireNativeModule } from 'expo';
 
 import { truncateBody } from './response-body';

@@ -1,6 +1,3 @@
-import { Buffer } from 'buffer';
-
-import { runWithTimeout } from '@uptime/checks/timeout';
 import {
   NetworkError,
   type NetworkErrorCode,
@@ -10,6 +7,8 @@ import {
   type TcpSocketListener,
 } from '@uptime/core/network';
 import { SECOND_MS } from '@uptime/core/time';
+import { runWithTimeout } from '@uptime/core/timeout';
+import { Buffer } from 'buffer';
 import TcpSockets from 'react-native-tcp-socket';
 
 type NativeSocket = InstanceType<typeof TcpSockets.Socket>;

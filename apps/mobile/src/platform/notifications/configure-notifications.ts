@@ -1,4 +1,4 @@
-import { ANDROID_CHANNEL_IDS, INCIDENT_CATEGORY_ID } from '@uptime/core/alert';
+import { ANDROID_CHANNEL_IDS, INCIDENT_CATEGORY_ID } from '@uptime/core/alerting/alert';
 import * as ExpoNotifications from 'expo-notifications';
 import { Platform } from 'react-native';
 

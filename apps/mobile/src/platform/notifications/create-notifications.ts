@@ -2,11 +2,11 @@ import * as ExpoNotifications from 'expo-notifications';
 
 import type { CrashReporter } from '../../services/crash-reporter';
 import type { Notifications, PermissionStatus } from '../../services/notifications';
-import { getAlarmRestoreTime } from '../power-restrictions';
+import { createAlertScheduler, showAlert } from './alert-requests';
 import { configureNotifications, listBlockedChannels } from './configure-notifications';
-import { createAlertScheduler, presentAlert } from './deliver-alerts';
 import { showForegroundNotifications } from './foreground-notifications';
 import { registerNotificationTask } from './notification-task';
+import { getAlarmRestoreTime } from './power-restrictions';
 import { createResponseDispatcher } from './response-dispatcher';
 
 const ACTION_TASK_NAME = 'notification-action';
@@ -62,7 +62,7 @@ export function createNotifications(crashReporter: CrashReporter): Notifications
       return convertPermission(await ExpoNotifications.requestPermissionsAsync());
     },
     async presentAlert(alert) {
-      if (await canNotify()) await presentAlert(alert);
+      if (await canNotify()) await showAlert(alert);
     },
     replaceScheduledAlerts: async (alerts) => replaceScheduledAlerts((await canNotify()) ? alerts : []),
     listScheduledIds: async () =>

@@ -4,7 +4,7 @@ import {
   alertDataSchema,
   type AlertUrgency,
   INCIDENT_CATEGORY_ID,
-} from '@uptime/core/alert';
+} from '@uptime/core/alerting/alert';
 import type { InterruptionLevel, NotificationContentInput, NotificationRequest } from 'expo-notifications';
 
 const INTERRUPTION_LEVELS: Record<AlertUrgency, InterruptionLevel> = {

@@ -1,4 +1,4 @@
-import type { AlertData } from '@uptime/core/alert';
+import type { AlertData } from '@uptime/core/alerting/alert';
 import type { NotificationResponse } from 'expo-notifications';
 
 import type { NotificationActionHandler } from '../../services/notifications';

@@ -1,5 +1,5 @@
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
-import { maskRemoteId } from '@uptime/providers/remote-monitor';
+import { maskRemoteId } from '@uptime/providers/shared/remote-monitor';
 import { type Kysely, sql } from 'kysely';
 
 const BATCH_ROW_COUNT = 500;

@@ -1,1 +1,1 @@
-export { MonitorHistoryScreen as default } from '../../../screens/monitor-detail/monitor-history-screen';
+export { MonitorHistoryScreen as default } from '../../../features/monitors/detail/monitor-history-screen';

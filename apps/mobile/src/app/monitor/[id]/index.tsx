@@ -1,1 +1,1 @@
-export { MonitorDetailScreen as default } from '../../../screens/monitor-detail/monitor-detail-screen';
+export { MonitorDetailScreen as default } from '../../../features/monitors/detail/monitor-detail-screen';

@@ -1,1 +1,1 @@
-export { ContainersScreen as default } from '../../../screens/containers/containers-screen';
+export { ContainersScreen as default } from '../../../features/servers/containers/containers-screen';

@@ -1,1 +1,1 @@
-export { DiagnosticsScreen as default } from '../../../screens/diagnostics/diagnostics-screen';
+export { DiagnosticsScreen as default } from '../../../features/servers/diagnostics/diagnostics-screen';

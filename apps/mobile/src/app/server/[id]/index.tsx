@@ -1,1 +1,1 @@
-export { ServerDetailScreen as default } from '../../../screens/server-detail/server-detail-screen';
+export { ServerDetailScreen as default } from '../../../features/servers/detail/server-detail-screen';

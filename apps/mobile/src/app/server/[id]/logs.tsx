@@ -1,1 +1,1 @@
-export { LogsScreen as default } from '../../../screens/containers/logs-screen';
+export { LogsScreen as default } from '../../../features/servers/containers/logs-screen';

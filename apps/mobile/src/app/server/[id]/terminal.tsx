@@ -1,1 +1,1 @@
-export { TerminalScreen as default } from '../../../screens/terminal/terminal-screen';
+export { TerminalScreen as default } from '../../../features/servers/terminal/terminal-screen';

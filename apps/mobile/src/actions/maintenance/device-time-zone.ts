@@ -1,4 +1,0 @@
-/** Returns an IANA name, such as "Europe/Berlin". */
-export function getDeviceTimeZone(): string {
-  return new Intl.DateTimeFormat().resolvedOptions().timeZone;
-}

@@ -1,0 +1,17 @@
+import { formatTarget } from '@uptime/checks/targets/format';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { isCheckConfig } from '@uptime/core/monitors/monitor-config';
+import { truncateText } from '@uptime/core/text';
+
+const MAX_SUMMARY_LENGTH = 160;
+
+/** Returns null for a monitor that has no address: an inbound monitor, or an external one whose provider omits it. */
+export function getMonitorTarget({ config }: Monitor): string | null {
+  if (isCheckConfig(config)) return formatTarget(config);
+  return config.type === 'external' ? config.target : null;
+}
+
+/** Shortens `detail` for a banner or a row, because a job can report its whole multiline output. */
+export function summarizeDetail(detail: string): string {
+  return truncateText(detail.replace(/\s+/g, ' '), MAX_SUMMARY_LENGTH);
+}

@@ -1,0 +1,84 @@
+import { appSchema, tableSchema } from '@nozbe/watermelondb';
+import type { TableSchemaSpec } from '@nozbe/watermelondb/Schema';
+import { createTable, schemaMigrations, unsafeExecuteSql } from '@nozbe/watermelondb/Schema/migrations';
+
+import type { TableDefinition } from '../table';
+import { checkResultsTable } from '../tables/check-results';
+import { dailyTotalsTable } from '../tables/daily-totals';
+import { groupsTable } from '../tables/groups';
+import { hourlyAggregatesTable } from '../tables/hourly-aggregates';
+import { incidentsTable } from '../tables/incidents';
+import { integrationsTable } from '../tables/integrations';
+import { maintenanceWindowsTable } from '../tables/maintenance-windows';
+import { monitorsTable } from '../tables/monitors';
+import { nfcTagsTable } from '../tables/nfc-tags';
+import { profilesTable } from '../tables/profiles';
+import { INSERT_VERSION_1_SECRETS_SQL, keychainKeysTable, secretReferencesTable } from '../tables/secrets';
+import { serversTable } from '../tables/servers';
+import { settingsTable } from '../tables/settings';
+
+export const TABLES: readonly TableDefinition[] = [
+  checkResultsTable,
+  dailyTotalsTable,
+  groupsTable,
+  hourlyAggregatesTable,
+  incidentsTable,
+  integrationsTable,
+  keychainKeysTable,
+  maintenanceWindowsTable,
+  monitorsTable,
+  nfcTagsTable,
+  profilesTable,
+  secretReferencesTable,
+  serversTable,
+  settingsTable,
+];
+
+function buildIndexSql({ name, compositeIndexes = [], partialIndex }: TableDefinition): string {
+  const buildCreateIndex = (suffix: string, columnNames: string[]): string =>
+    `create index "${name}_${suffix}" on "${name}" ("${columnNames.join('", "')}")`;
+  const statements = [
+    // Only WatermelonDB's sync reads this index, and every insertion and deletion would update it.
+    `drop index "${name}__status"`,
+    ...compositeIndexes.map((columnNames) => buildCreateIndex(columnNames.join('_'), columnNames)),
+  ];
+  if (partialIndex !== undefined) {
+    const { columnNames, filterColumn } = partialIndex;
+    // SQLite uses the index only for a query with the same term, and WatermelonDB writes `is 1`.
+    statements.push(`${buildCreateIndex(filterColumn, columnNames)} where "${filterColumn}" is 1`);
+  }
+  return statements.map((statement) => `${statement};`).join('');
+}
+
+function buildTableSpec(table: TableDefinition): TableSchemaSpec {
+  return {
+    name: table.name,
+    columns: Object.entries(table.columns).map(([columnName, column]) => ({
+      ...column,
+      name: columnName,
+      type: column.type === 'json' ? 'string' : column.type,
+    })),
+    unsafeSql: (sql) => sql + buildIndexSql(table),
+  };
+}
+
+/** A change to a table increments `version` and adds a migration to that version. */
+export const schema = appSchema({
+  version: 2,
+  tables: TABLES.map(buildTableSpec).map(tableSchema),
+  // WatermelonDB drops and rebuilds every index around a batch of 1,000 operations, at a cost that grows with history.
+  unsafeSql: (sql, kind) => (kind === 'setup' ? sql : ''),
+});
+
+export const migrations = schemaMigrations({
+  migrations: [
+    {
+      toVersion: 2,
+      steps: [
+        createTable(buildTableSpec(keychainKeysTable)),
+        createTable(buildTableSpec(secretReferencesTable)),
+        unsafeExecuteSql(INSERT_VERSION_1_SECRETS_SQL),
+      ],
+    },
+  ],
+});

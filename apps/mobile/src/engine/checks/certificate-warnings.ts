@@ -1,0 +1,33 @@
+import { buildCertificateWarning } from '@uptime/core/alerting/alert-text';
+import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
+
+import { monitorsTable, queryMonitors } from '../../database/tables/monitors';
+import { type Change, putRow, runTransaction } from '../../database/transaction';
+import type { Services } from '../../services/services';
+import { loadAlertPolicies } from '../context/alert-policies';
+import { deliverAlert } from '../delivery/deliver-alert';
+
+function needsWarning(monitor: Monitor): boolean {
+  const { config, state } = monitor;
+  return (
+    isMonitorActive(monitor) && config.type === 'tls' && state.status === 'degraded' && !state.isWarningSent
+  );
+}
+
+/** Warns once for each expiring certificate. A muted monitor's warning waits until it may alert. */
+export function sendCertificateWarnings(services: Services): Promise<void> {
+  const { database } = services;
+  return runTransaction(database, async () => {
+    const monitors = (await queryMonitors(database).fetch()).filter(needsWarning);
+    if (monitors.length === 0) return [];
+    const policies = await loadAlertPolicies(services, monitors);
+    const changes: Change[] = [];
+    for (const monitor of monitors) {
+      const policy = policies.get(monitor.id);
+      const alert = buildCertificateWarning(monitor.id, monitor.name, monitor.state.detail);
+      if (policy === undefined || (await deliverAlert(services, alert, [policy])) !== 'delivered') continue;
+      changes.push(putRow(monitorsTable, { ...monitor, state: { ...monitor.state, isWarningSent: true } }));
+    }
+    return changes;
+  });
+}

@@ -1,0 +1,130 @@
+import { getCheckHost } from '@uptime/checks/registry';
+import { isSameJson } from '@uptime/core/edits';
+import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
+import { refreshAllowedNetworks } from '@uptime/core/monitors/allowed-networks';
+import type { CheckResult, Outcome } from '@uptime/core/monitors/check-result';
+import type { StatusContext } from '@uptime/core/monitors/display-status';
+import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
+import { applyCheckResult } from '@uptime/core/monitors/monitor-state';
+
+import { queryMonitorsById } from '../../database/tables/monitors';
+import type { Services } from '../../services/services';
+import { loadStatusContext } from '../context/status-context';
+import { type AppChange, type MonitorUpdate, storeChanges } from '../monitors/store-changes';
+import { defineRuntimeState, runCoalesced } from '../runtime/concurrency';
+import { getRunningChecks } from '../runtime/running-checks';
+import { sleepUntilSuspended } from '../runtime/suspension';
+import { type CheckedMonitor, checkMonitor, type CheckRun } from './check-monitor';
+import { runInSlot } from './check-slots';
+
+const CONFIRMATION_DELAY_MS = 2000;
+const SLOW_FAILURE_MS = 2500;
+// Each transaction syncs the disk and renders the Dashboard, so a large run collects its results for this long.
+const BATCH_DELAY_MS = 200;
+const LARGE_RUN_CHECK_COUNT = 10;
+
+/** Returns null when the run was aborted before the check started. */
+async function checkOnce(
+  services: Services,
+  monitor: CheckedMonitor,
+  run: CheckRun,
+): Promise<CheckResult | null> {
+  if (run.signal.aborted) return null;
+  const report = await checkMonitor(services, monitor, run);
+  return { ...report, checkedAt: services.clock.now() };
+}
+
+interface QueuedResult {
+  /** The monitor as it was when its check started. */
+  monitor: Monitor;
+  result: CheckResult;
+}
+
+const getQueuedResults = defineRuntimeState((): QueuedResult[] => []);
+
+function buildUpdate(monitor: Monitor, result: CheckResult, context: StatusContext): MonitorUpdate {
+  const { state, transition } = applyCheckResult(monitor.state, result);
+  return {
+    monitor: { ...monitor, state },
+    transition,
+    periods: getUnaggregatedPeriods(monitor, context, result.checkedAt),
+    results: [{ ...result, isStatusChange: state.confirmedStatus !== monitor.state.confirmedStatus }],
+  };
+}
+
+async function buildUpdates(services: Services, queuedResults: QueuedResult[]): Promise<AppChange[]> {
+  const queuedById = new Map(queuedResults.map((queued) => [queued.monitor.id, queued]));
+  const monitors = await queryMonitorsById(services.database, [...queuedById.keys()]).fetch();
+  const context = await loadStatusContext(services);
+  const network = await services.networkInfo.getNetworkState();
+  return monitors.flatMap((monitor) => {
+    const queued = queuedById.get(monitor.id);
+    // The user may have paused or edited the monitor during its check.
+    if (!queued || !isMonitorActive(monitor) || !isSameJson(monitor.config, queued.monitor.config)) return [];
+    const allowedNetworks = refreshAllowedNetworks(monitor.allowedNetworks, network);
+    return [buildUpdate({ ...monitor, allowedNetworks }, queued.result, context)];
+  });
+}
+
+/** Results that arrive during a write share the next transaction. */
+export function storeResult(
+  services: Services,
+  monitor: Monitor,
+  result: CheckResult,
+  runSignal?: AbortSignal,
+): Promise<void> {
+  const queuedResults = getQueuedResults(services);
+  queuedResults.push({ monitor, result });
+  return runCoalesced(services, 'storeResults', async () => {
+    const isLargeRun = getRunningChecks(services).size >= LARGE_RUN_CHECK_COUNT;
+    if (isLargeRun) await sleepUntilSuspended(services, runSignal, BATCH_DELAY_MS);
+    const batchResults = queuedResults.splice(0);
+    await storeChanges(services, () => buildUpdates(services, batchResults));
+  });
+}
+
+async function storeAndAwaitDelay(
+  services: Services,
+  monitor: CheckedMonitor,
+  failure: CheckResult,
+  { signal }: CheckRun,
+): Promise<void> {
+  await Promise.all([
+    storeResult(services, monitor, failure, signal),
+    sleepUntilSuspended(services, signal, CONFIRMATION_DELAY_MS),
+  ]);
+}
+
+/**
+ * Checks `monitor` and stores its results. It confirms a first failure in the same run, because the next run may be
+ * hours away. A slow failure keeps its slot, or its confirmation would wait for another timeout on the same host.
+ * A quick one frees it for the delay. Returns null when the run was aborted before the last check started.
+ */
+export async function checkAndConfirm(
+  services: Services,
+  monitor: CheckedMonitor,
+  run: CheckRun,
+): Promise<Outcome | null> {
+  const host = getCheckHost(monitor.config);
+
+  async function checkInFirstSlot(): Promise<{ result: CheckResult | null; needsConfirmation?: boolean }> {
+    const startedAt = services.clock.now();
+    const result = await checkOnce(services, monitor, run);
+    if (result?.outcome !== 'down' || monitor.state.consecutiveFailureCount > 0) return { result };
+    if (result.checkedAt - startedAt < SLOW_FAILURE_MS) return { result, needsConfirmation: true };
+    await storeAndAwaitDelay(services, monitor, result, run);
+    return { result: await checkOnce(services, monitor, run) };
+  }
+
+  const firstSlot = await runInSlot(services, { host, isConfirmation: false }, checkInFirstSlot);
+  let { result } = firstSlot;
+  if (result !== null && firstSlot.needsConfirmation) {
+    await storeAndAwaitDelay(services, monitor, result, run);
+    result = await runInSlot(services, { host, isConfirmation: true }, () =>
+      checkOnce(services, monitor, run),
+    );
+  }
+  if (result === null) return null;
+  await storeResult(services, monitor, result, run.signal);
+  return result.outcome;
+}

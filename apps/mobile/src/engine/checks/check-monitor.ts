@@ -1,0 +1,118 @@
+import { getCheckHost, runCheck, verifiesCertificate } from '@uptime/checks/registry';
+import { DEFAULT_CHECK_TIMEOUT_MS } from '@uptime/checks/shared/check-context';
+import { buildNetworkErrorReport } from '@uptime/checks/shared/reports';
+import { getHostScope } from '@uptime/checks/targets/host-scope';
+import type { NetworkState } from '@uptime/core/monitors/allowed-networks';
+import { buildUnknownReport, type CheckReport } from '@uptime/core/monitors/check-result';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import type { CheckConfig, HttpSecrets } from '@uptime/core/monitors/monitor-config';
+
+import { KeychainError } from '../../services/secret-store';
+import type { Services } from '../../services/services';
+import { recordCheckFailure, recordKeychainFailure } from '../delivery/app-failures';
+import { readCheckTarget } from '../secrets/http-secrets';
+import { type Connectivity, getNetworkReport } from './connectivity';
+
+const NO_INTERNET_REPORT = buildUnknownReport(
+  'no_internet',
+  'No internet',
+  'This network had no internet access',
+);
+const KEYCHAIN_REPORT = buildUnknownReport(
+  'keychain_unreadable',
+  'Keychain error',
+  'This phone’s keychain could not be read',
+);
+const APP_ERROR_REPORT = buildUnknownReport(null, 'App error', 'An error in the app stopped this check');
+
+export interface CheckedMonitor extends Monitor {
+  config: CheckConfig;
+}
+
+export interface CheckRun {
+  signal: AbortSignal;
+  connectivity: Connectivity;
+}
+
+/** Checks a target once and stores nothing. The form's test calls it directly. */
+export function checkTarget(
+  { httpClient, networkProbe, tcpConnector, clock }: Services,
+  config: CheckConfig,
+  httpSecrets: HttpSecrets | null,
+  signal?: AbortSignal,
+): Promise<CheckReport> {
+  return runCheck(config, {
+    httpClient,
+    networkProbe,
+    tcpConnector,
+    now: () => clock.now(),
+    httpSecrets,
+    signal,
+  });
+}
+
+/** Returns false when the report may describe the phone's connection instead of the target. */
+async function isReportReliable(
+  { config, state }: CheckedMonitor,
+  { outcome }: CheckReport,
+  network: NetworkState,
+  connectivity: Connectivity,
+): Promise<boolean> {
+  const scope = getHostScope(getCheckHost(config));
+  if (scope === 'loopback' || scope === 'lan') return true;
+  if (outcome === 'down') return connectivity.isStillOnline();
+  if (scope === 'tailscale') return true;
+
+  if (verifiesCertificate(config)) return true;
+  // A captive portal answers plain HTTP, DNS and TCP in place of the target.
+  const mayResolveIncident = state.consecutiveFailureCount > 0;
+  return network.wifi !== null || mayResolveIncident ? connectivity.wasOnline() : true;
+}
+
+function buildCancelledReport(config: CheckConfig): CheckReport {
+  return buildNetworkErrorReport('cancelled', getCheckHost(config), DEFAULT_CHECK_TIMEOUT_MS);
+}
+
+async function checkFromAllowedNetwork(
+  services: Services,
+  monitor: CheckedMonitor,
+  run: CheckRun,
+): Promise<CheckReport> {
+  const { config, allowedNetworks } = monitor;
+  const networkReport = getNetworkReport(allowedNetworks, await services.networkInfo.getNetworkState());
+  if (networkReport !== null) return networkReport;
+
+  const target = await readCheckTarget(services, monitor);
+  if (target === null) return buildCancelledReport(config);
+
+  const report = await checkTarget(services, target.config, target.httpSecrets, run.signal);
+  if (report.outcome === 'unknown') return report;
+
+  // The phone may have left the network while the check was running.
+  const network = await services.networkInfo.getNetworkState();
+  const laterNetworkReport = report.outcome === 'down' ? getNetworkReport(allowedNetworks, network) : null;
+  if (laterNetworkReport !== null) return laterNetworkReport;
+  const isReliable = await isReportReliable(monitor, report, network, run.connectivity);
+  // The OS may have suspended the app for hours since the target answered.
+  if (run.signal.aborted) return buildCancelledReport(config);
+  return isReliable ? report : NO_INTERNET_REPORT;
+}
+
+/** Never rejects. A failure of the app gives an unknown report, so that the previous status does not remain. */
+export async function checkMonitor(
+  services: Services,
+  monitor: CheckedMonitor,
+  run: CheckRun,
+): Promise<CheckReport> {
+  try {
+    return await checkFromAllowedNetwork(services, monitor, run);
+  } catch (error) {
+    if (error instanceof KeychainError) {
+      await recordKeychainFailure(services, 'credentials_keychain', error.key);
+      return KEYCHAIN_REPORT;
+    }
+    services.crashReporter.reportError(error);
+    await recordCheckFailure(services, monitor.id);
+    return APP_ERROR_REPORT;
+  }
+}

@@ -1,0 +1,43 @@
+import { getHostScope } from '@uptime/checks/targets/host-scope';
+import type { AllowedNetworks, NetworkState, WifiNetwork } from '@uptime/core/monitors/allowed-networks';
+
+import type { Services } from '../../services/services';
+
+/** Returns null off Wi-Fi, and for a network with neither SSID nor address, which could never match again. */
+export function getIdentifiableWifi({ wifi }: NetworkState): WifiNetwork | null {
+  return wifi !== null && (wifi.ssid !== null || wifi.ipAddress !== null) ? wifi : null;
+}
+
+/** Asks for the location permission first when the OS hides the SSID. */
+export async function requestNetworkState({ networkInfo }: Services): Promise<NetworkState> {
+  const network = await networkInfo.getNetworkState();
+  if (network.wifi === null || network.wifi.ssid !== null) return network;
+  await networkInfo.requestSsidPermission();
+  return networkInfo.getNetworkState();
+}
+
+export function isLanHost(host: string | null): boolean {
+  return host !== null && getHostScope(host) === 'lan';
+}
+
+/** A LAN host defaults to the current Wi-Fi network, and every other host to any network. */
+export function getDefaultAllowedNetworks(host: string | null, network: NetworkState): AllowedNetworks {
+  const wifi = getIdentifiableWifi(network);
+  return isLanHost(host) && wifi !== null ? [wifi] : null;
+}
+
+/** Returns the network for `getDefaultAllowedNetworks`. It asks for a permission only for LAN hosts. */
+export function readNetworkForHosts(
+  services: Services,
+  hosts: readonly (string | null)[],
+): Promise<NetworkState> {
+  return hosts.some(isLanHost) ? requestNetworkState(services) : services.networkInfo.getNetworkState();
+}
+
+/** Call it on save, because it may show the location permission prompt. */
+export async function requestDefaultAllowedNetworks(
+  services: Services,
+  host: string | null,
+): Promise<AllowedNetworks> {
+  return getDefaultAllowedNetworks(host, await readNetworkForHosts(services, [host]));
+}

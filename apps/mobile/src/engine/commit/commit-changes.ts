@@ -1,0 +1,39 @@
+import type { AppDatabase } from '../../database/table';
+import { putSetting, type Setting } from '../../database/tables/settings';
+import { applyChanges } from '../../database/transaction';
+import type { Services } from '../../services/services';
+import { awaitAndReportErrors } from '../delivery/app-failures';
+import { updateIncidentAlerts } from '../incidents/incident-alerts';
+import { updateLiveActivity } from '../live-activity/update-live-activity';
+import { type ChangeBuilder, storeChanges } from '../monitors/store-changes';
+import { uploadPendingChanges } from '../relay/relay-sync';
+import type { SecretEntry } from '../secrets/secrets';
+import { updateWidgets } from '../widgets/update-widgets';
+
+/**
+ * Brings everything outside the database up to date after a write: notifications, widgets, the Live Activity
+ * and the relay. It never rejects, and does not wait for the relay, so that a slow network delays no screen.
+ */
+export function publishChanges(services: Services): Promise<void> {
+  void awaitAndReportErrors(services, [uploadPendingChanges(services)]);
+  return awaitAndReportErrors(services, [
+    updateIncidentAlerts(services),
+    updateWidgets(services),
+    updateLiveActivity(services),
+  ]);
+}
+
+/** The way to write from an action: stores the changes and `secrets` atomically, and then publishes. */
+export async function commitChanges(
+  services: Services,
+  buildChanges: ChangeBuilder,
+  secrets: readonly SecretEntry[] = [],
+): Promise<void> {
+  await storeChanges(services, buildChanges, secrets);
+  await publishChanges(services);
+}
+
+/** For a setting that only screens read, so that there is nothing to publish. */
+export function savePreference<T>(database: AppDatabase, setting: Setting<T>, value: T): Promise<void> {
+  return applyChanges(database, [putSetting(setting, value)]);
+}

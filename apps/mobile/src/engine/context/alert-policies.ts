@@ -1,0 +1,73 @@
+import type { AlertPolicies, AlertPolicy } from '@uptime/core/alerting/alert-policy';
+import type { Incident } from '@uptime/core/alerting/incident';
+import { areNotificationsEnabled } from '@uptime/core/automation/profile';
+import type { Integration } from '@uptime/core/monitors/integration';
+import { getMaintenanceSchedules } from '@uptime/core/monitors/maintenance-window';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { getAbsence } from '@uptime/core/monitors/monitor-config';
+import { getLaterTime } from '@uptime/core/time';
+
+import { queryGroup, queryGroups } from '../../database/tables/groups';
+import { queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
+import { queryMonitorsById } from '../../database/tables/monitors';
+import { queryProfiles } from '../../database/tables/profiles';
+import type { Services } from '../../services/services';
+import { getPlan } from './plan';
+import { loadStatusContext } from './status-context';
+
+export async function loadAlertPolicies(
+  services: Services,
+  monitors: readonly Monitor[],
+): Promise<AlertPolicies> {
+  const groups = await queryGroups(services.database).fetch();
+  const profiles = await queryProfiles(services.database).fetch();
+  const { integrations, maintenanceWindows } = await loadStatusContext(services);
+  const plan = await getPlan(services);
+
+  function buildPolicy(monitor: Monitor): AlertPolicy {
+    const group = groups.find(({ id }) => id === monitor.groupId);
+    const integration = integrations.find(({ id }) => id === monitor.groupId);
+    return {
+      monitorId: monitor.id,
+      name: monitor.name,
+      group: group === undefined ? null : { id: group.id, name: group.name },
+      isCritical: monitor.isCritical,
+      notificationsEnabled: areNotificationsEnabled(monitor.profileIds, profiles, plan),
+      escalationEnabled: monitor.escalationEnabled,
+      mutedUntil: getLaterTime(monitor.mutedUntil, group?.mutedUntil ?? null),
+      maintenanceSchedules: getMaintenanceSchedules(maintenanceWindows, monitor),
+      lastCheckedAt: integration?.syncedAt ?? monitor.state.lastKnownAt,
+      absentSince: getAbsence(monitor.config)?.startedAt,
+    };
+  }
+
+  return new Map(monitors.map((monitor) => [monitor.id, buildPolicy(monitor)]));
+}
+
+export async function loadIncidentPolicies(
+  services: Services,
+  incidents: readonly Incident[],
+): Promise<AlertPolicies> {
+  const monitorIds = incidents.flatMap(({ monitorId }) => monitorId ?? []);
+  return loadAlertPolicies(services, await queryMonitorsById(services.database, monitorIds).fetch());
+}
+
+/** Returns the policy that applies to the integration as a whole, without the mutes and windows of its monitors. */
+export async function loadIntegrationPolicy(
+  services: Services,
+  { id, name, profileIds, isCritical, escalationEnabled }: Integration,
+): Promise<AlertPolicy> {
+  const { database } = services;
+  const profiles = await queryProfiles(database).fetch();
+  const windows = await queryMaintenanceWindows(database).fetch();
+  return {
+    monitorId: id,
+    name,
+    group: null,
+    isCritical,
+    escalationEnabled,
+    notificationsEnabled: areNotificationsEnabled(profileIds, profiles, await getPlan(services)),
+    mutedUntil: (await queryGroup(database, id).fetch())?.mutedUntil ?? null,
+    maintenanceSchedules: getMaintenanceSchedules(windows, { id, groupId: id }),
+  };
+}

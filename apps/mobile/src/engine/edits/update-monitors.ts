@@ -1,0 +1,74 @@
+import { addAllowedNetwork } from '@uptime/core/monitors/allowed-networks';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
+import { UserFacingError } from '@uptime/core/user-error';
+
+import { queryGroups } from '../../database/tables/groups';
+import { queryMonitorsById } from '../../database/tables/monitors';
+import type { Services } from '../../services/services';
+import { commitChanges } from '../commit/commit-changes';
+import { loadStatusContext } from '../context/status-context';
+import { buildEditUpdate } from '../monitors/edit-updates';
+import type { AppChange } from '../monitors/store-changes';
+import { isDesiredStateAccepted } from '../relay/relay-sync';
+import { createToken } from '../runtime/random-ids';
+
+async function buildEditUpdates(
+  services: Services,
+  monitorIds: readonly string[],
+  getFields: (monitor: Monitor) => Partial<Monitor>,
+): Promise<AppChange[]> {
+  const monitors = await queryMonitorsById(services.database, monitorIds).fetch();
+  const context = await loadStatusContext(services);
+  const now = services.clock.now();
+  return monitors.map((monitor) => buildEditUpdate(monitor, getFields(monitor), context, now));
+}
+
+export async function updateMonitors(
+  services: Services,
+  monitorIds: readonly string[],
+  getFields: (monitor: Monitor) => Partial<Monitor>,
+): Promise<void> {
+  await commitChanges(services, () => buildEditUpdates(services, monitorIds, getFields));
+}
+
+export function setMonitorsPaused(
+  services: Services,
+  monitorIds: readonly string[],
+  isPaused: boolean,
+): Promise<void> {
+  return updateMonitors(services, monitorIds, ({ config }) =>
+    config.type === 'external' ? {} : { isPaused },
+  );
+}
+
+export async function moveMonitors(
+  services: Services,
+  monitorIds: readonly string[],
+  groupId: string | null,
+): Promise<void> {
+  await commitChanges(services, async () => {
+    const groups = await queryGroups(services.database).fetch();
+    if (groupId !== null && !groups.some(({ id }) => id === groupId))
+      throw new UserFacingError('This group has been deleted.');
+    return buildEditUpdates(services, monitorIds, ({ config }) =>
+      config.type === 'external' ? {} : { groupId },
+    );
+  });
+}
+
+export async function allowCurrentNetwork(services: Services, monitorIds: readonly string[]): Promise<void> {
+  const { wifi } = await services.networkInfo.getNetworkState();
+  if (wifi === null) throw new UserFacingError('This phone is not on Wi-Fi.');
+  await updateMonitors(services, monitorIds, ({ allowedNetworks }) =>
+    allowedNetworks === null ? {} : { allowedNetworks: addAllowedNetwork(allowedNetworks, wifi) },
+  );
+}
+
+/** Returns false when the relay has not accepted the new token yet, so that the old URL still works. */
+export async function rotatePingToken(services: Services, monitorId: string): Promise<boolean> {
+  await updateMonitors(services, [monitorId], ({ config }) =>
+    isInboundConfig(config) ? { config: { ...config, pingToken: createToken() } } : {},
+  );
+  return isDesiredStateAccepted(services);
+}

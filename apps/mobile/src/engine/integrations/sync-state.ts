@@ -1,0 +1,37 @@
+import { resultCauseSchema } from '@uptime/core/monitors/check-result';
+import { relayIntegrationSchema } from '@uptime/core/relay/integration-protocol';
+import { connectionStateSchema, INITIAL_CONNECTION_STATE } from '@uptime/providers/connection-state';
+import { z } from 'zod';
+
+import type { LiveQuery } from '../../database/live-query';
+import type { AppDatabase } from '../../database/table';
+import { defineSetting, querySetting, type Setting } from '../../database/tables/settings';
+
+/** This phone's progress with one integration. It is not configuration, so it stays out of the row. */
+const syncStateSchema = z.object({
+  connection: connectionStateSchema,
+  /** `observedAt` of the last listing that the phone polled. */
+  listedAt: z.number().nullable(),
+  /** Why the last sync was skipped or failed, when the app offers a specific fix. */
+  cause: resultCauseSchema.nullable(),
+  /** Null until the relay has reported on the integration. `undeliveredAt` is that of the last push shown. */
+  relay: relayIntegrationSchema
+    .pick({ state: true, detail: true, lastWebhookAt: true, undeliveredAt: true })
+    .nullable(),
+});
+export type SyncState = z.infer<typeof syncStateSchema>;
+
+export const INITIAL_SYNC_STATE: SyncState = {
+  connection: INITIAL_CONNECTION_STATE,
+  listedAt: null,
+  cause: null,
+  relay: null,
+};
+
+export function getSyncStateSetting(integrationId: string): Setting<SyncState> {
+  return defineSetting(`integrationSync.${integrationId}`, syncStateSchema, INITIAL_SYNC_STATE);
+}
+
+export function querySyncState(database: AppDatabase, integrationId: string): LiveQuery<SyncState> {
+  return querySetting(database, getSyncStateSetting(integrationId));
+}

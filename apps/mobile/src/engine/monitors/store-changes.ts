@@ -1,0 +1,111 @@
+import type { Alert } from '@uptime/core/alerting/alert';
+import type { Incident } from '@uptime/core/alerting/incident';
+import { applyTransitions, type TransitionOutput } from '@uptime/core/alerting/incident-transitions';
+import type { StatusPeriod } from '@uptime/core/history/uptime';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import type { IncidentTransition } from '@uptime/core/monitors/monitor-state';
+
+import { incidentsTable } from '../../database/tables/incidents';
+import { monitorsTable, queryMonitorsById } from '../../database/tables/monitors';
+import { type Change, putRow } from '../../database/transaction';
+import type { Services } from '../../services/services';
+import { loadAlertPolicies } from '../context/alert-policies';
+import { deliverAlert } from '../delivery/deliver-alert';
+import { buildHistoryChanges, type HistoryResult } from '../history/history-changes';
+import {
+  applyDeliveredAlerts,
+  convertToLocalIncident,
+  fetchLocalIncidents,
+} from '../incidents/local-incidents';
+import { createId } from '../runtime/random-ids';
+import { commitWithSecrets, type SecretEntry } from '../secrets/secrets';
+
+export interface MonitorUpdate {
+  /** The row to store. */
+  monitor: Monitor;
+  /** Applies only to incidents that the phone owns. */
+  transition: IncidentTransition;
+  /** The time between the previous and the new `state.aggregatedUntil` that counts toward uptime. */
+  periods: readonly StatusPeriod[];
+  results: readonly HistoryResult[];
+}
+
+/** A list of these has at most one `MonitorUpdate` for each monitor. */
+export type AppChange = Change | MonitorUpdate;
+
+/** Runs inside the transaction, so it must not start another. */
+export type ChangeBuilder = () => readonly AppChange[] | Promise<readonly AppChange[]>;
+
+/** A group's recovery alert also depends on the members that recovered earlier. */
+function fetchAlertedGroupMembers(
+  { database }: Services,
+  incidents: readonly Incident[],
+): Promise<Monitor[]> {
+  const monitorIds = incidents
+    .filter(({ monitorId }) => monitorId === null)
+    .flatMap(({ alertedMonitorIds }) => alertedMonitorIds);
+  return queryMonitorsById(database, monitorIds).fetch();
+}
+
+async function evaluateTransitions(
+  services: Services,
+  updates: readonly MonitorUpdate[],
+): Promise<TransitionOutput> {
+  const storedIncidents = await fetchLocalIncidents(services.database);
+  const failingIds = new Set(storedIncidents.map(({ monitorId }) => monitorId));
+  const relevantUpdates = updates.filter(
+    ({ monitor, transition }) => transition === 'open' || failingIds.has(monitor.id),
+  );
+  if (relevantUpdates.length === 0) return { changedIncidents: [], recoveryAlerts: [] };
+  const now = services.clock.now();
+  const incidents = await applyDeliveredAlerts(services, storedIncidents, now);
+  // An updated monitor goes last, so that it replaces its stored row.
+  const monitors = [
+    ...(await fetchAlertedGroupMembers(services, incidents)),
+    ...relevantUpdates.map(({ monitor }) => monitor),
+  ];
+  return applyTransitions({
+    incidents,
+    transitions: relevantUpdates.map(({ monitor, transition }) => ({
+      monitorId: monitor.id,
+      transition,
+      detail: monitor.state.detail,
+    })),
+    policies: await loadAlertPolicies(services, monitors),
+    now,
+    createId,
+  });
+}
+
+/**
+ * Stores rows, `secrets`, and monitors with their history and incidents in one transaction, and then sends the
+ * recovery alerts. It is for a run that publishes once after several writes. All others call `commitChanges`.
+ */
+export async function storeChanges(
+  services: Services,
+  buildChanges: ChangeBuilder,
+  secrets: readonly SecretEntry[] = [],
+): Promise<void> {
+  const { database, clock } = services;
+  const alerts: Alert[] = [];
+  await commitWithSecrets(services, secrets, async () => {
+    const changes = await buildChanges();
+    const updates = changes.filter((change) => 'monitor' in change);
+    const rowChanges = changes.filter((change) => 'tableName' in change);
+    if (updates.length === 0) return rowChanges;
+    const { changedIncidents, recoveryAlerts } = await evaluateTransitions(services, updates);
+    const additions = updates.map(({ monitor, periods, results }) => ({
+      monitorId: monitor.id,
+      periods,
+      results,
+    }));
+    alerts.push(...recoveryAlerts);
+    return [
+      ...updates.map(({ monitor }) => putRow(monitorsTable, monitor)),
+      ...changedIncidents.map((incident) => putRow(incidentsTable, convertToLocalIncident(incident))),
+      ...(await buildHistoryChanges(database, additions, clock.now())),
+      ...rowChanges,
+    ];
+  });
+  for (const alert of alerts) await deliverAlert(services, alert, null);
+}

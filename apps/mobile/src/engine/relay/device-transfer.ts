@@ -1,0 +1,79 @@
+import { putSetting, querySetting } from '../../database/tables/settings';
+import { applyChanges } from '../../database/transaction';
+import type { Services } from '../../services/services';
+import { storeChanges } from '../monitors/store-changes';
+import { getDeviceUuid, replaceDeviceUuid } from '../secrets/device-uuid';
+import { readSecret, type SecretEntry } from '../secrets/secrets';
+import { RelayError, sendRelayCommand } from './relay-client';
+import {
+  INCIDENT_CURSOR_SETTING,
+  RELAY_STATUS_SETTING,
+  UPLOADED_INTEGRATION_IDS_SETTING,
+} from './relay-settings';
+import { clearUploadRecords } from './upload-records';
+
+const SECRET_OWNER_ID = 'device';
+
+/** The relay refuses a transferred UUID permanently, so the phone needs a new one before it can upload again. */
+export async function replaceTransferredUuid(services: Services): Promise<void> {
+  if ((await querySetting(services.database, RELAY_STATUS_SETTING).fetch()) !== 'transferred') return;
+  await replaceDeviceUuid(services);
+  await applyChanges(services.database, [putSetting(RELAY_STATUS_SETTING, 'unknown')]);
+}
+
+/**
+ * Moves the relay's data of `oldDeviceUuid` to this phone. Store the monitors first, because the next upload
+ * removes those that the database lacks. Rejects with `RelayError`: `unregistered` when the relay does not know
+ * `oldDeviceUuid`, and `transferred` when another phone has taken it over. The caller must hold the relay lock.
+ */
+export async function transferDevice(services: Services, oldDeviceUuid: string): Promise<void> {
+  await replaceTransferredUuid(services);
+  const newDeviceUuid = await getDeviceUuid(services);
+  if (newDeviceUuid !== oldDeviceUuid) {
+    const body = { newDeviceUuid };
+    await sendRelayCommand(services, {
+      method: 'POST',
+      path: '/device/transfer',
+      body,
+      deviceUuid: oldDeviceUuid,
+    });
+  }
+  clearUploadRecords(services);
+  await applyChanges(services.database, [
+    putSetting(INCIDENT_CURSOR_SETTING, 0),
+    putSetting(UPLOADED_INTEGRATION_IDS_SETTING, null),
+  ]);
+}
+
+/** `conflict` means that another phone has already taken over the backup's monitors. */
+export type TransferOutcome = 'completed' | 'pending' | 'conflict';
+
+/** Returns the UUID of a restored backup whose data on the relay has not moved to this phone yet. */
+export function readPendingTransfer(services: Services): Promise<string | null> {
+  return readSecret(services, 'pendingTransferUuid', SECRET_OWNER_ID);
+}
+
+export function buildPendingTransferEntry(oldDeviceUuid: string | null): SecretEntry {
+  return { kind: 'pendingTransferUuid', ownerId: SECRET_OWNER_ID, value: oldDeviceUuid };
+}
+
+async function requestTransfer(services: Services, oldDeviceUuid: string): Promise<TransferOutcome> {
+  try {
+    await transferDevice(services, oldDeviceUuid);
+    return 'completed';
+  } catch (error) {
+    if (!(error instanceof RelayError)) throw error;
+    if (error.failure === 'transferred') return 'conflict';
+    // The relay has nothing to move, so an upload claims the tokens. Without a `code`, a proxy has answered.
+    return error.failure === 'unregistered' && error.code !== null ? 'completed' : 'pending';
+  }
+}
+
+/** The caller must hold the relay lock. */
+export async function sendPendingTransfer(services: Services): Promise<TransferOutcome> {
+  const oldDeviceUuid = await readPendingTransfer(services);
+  if (oldDeviceUuid === null || services.config.relayUrl === null) return 'completed';
+  const outcome = await requestTransfer(services, oldDeviceUuid);
+  if (outcome !== 'pending') await storeChanges(services, () => [], [buildPendingTransferEntry(null)]);
+  return outcome;
+}

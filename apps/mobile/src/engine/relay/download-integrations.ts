@@ -1,0 +1,60 @@
+import { isActiveOnRelay } from '@uptime/core/monitors/evaluator';
+import type { ObservedMonitor, RelayIntegration } from '@uptime/core/relay/integration-protocol';
+import { diffRelayMonitors } from '@uptime/providers/monitor-diff';
+import { maskRemoteId } from '@uptime/providers/shared/remote-monitor';
+
+import { queryIntegrations } from '../../database/tables/integrations';
+import { putSetting } from '../../database/tables/settings';
+import type { Services } from '../../services/services';
+import { loadIntegrationPolicy } from '../context/alert-policies';
+import { deliverAlert } from '../delivery/deliver-alert';
+import {
+  buildDiffUpdates,
+  getStoredListing,
+  storeIntegrationChanges,
+} from '../integrations/integration-snapshot';
+import { getSyncStateSetting } from '../integrations/sync-state';
+import { fetchRelayIntegrations } from './integration-requests';
+import { RelayError } from './relay-client';
+
+/** The relay repeats the unmasked ids that version 1.0 uploaded, until the first upload after the update. */
+function maskRemoteIds(monitors: readonly ObservedMonitor[] = []): ObservedMonitor[] {
+  return monitors.map((monitor) => ({ ...monitor, remoteId: maskRemoteId(monitor.remoteId) }));
+}
+
+function storeRelayReport(services: Services, report: RelayIntegration): Promise<void> {
+  const { id, state, detail, lastWebhookAt, undeliveredAlert, undeliveredAt } = report;
+  const relayListing = {
+    listedAt: report.listedAt,
+    monitors: maskRemoteIds(report.monitors),
+    absentMonitors: maskRemoteIds(report.absentMonitors),
+  };
+  return storeIntegrationChanges(services, id, async (snapshot) => {
+    const { integration, syncState } = snapshot;
+    if (!isActiveOnRelay(integration)) return [];
+    const diff = diffRelayMonitors(getStoredListing(snapshot), relayListing, services.clock.now());
+    const shownAt = syncState.relay?.undeliveredAt;
+    const isShown =
+      undeliveredAlert !== undefined &&
+      undeliveredAt !== shownAt &&
+      (await deliverAlert(services, undeliveredAlert, [
+        await loadIntegrationPolicy(services, integration),
+      ])) === 'delivered';
+    const relay = { state, detail, lastWebhookAt, undeliveredAt: isShown ? undeliveredAt : shownAt };
+    return [
+      // An unchanged copy on the relay may be the phone's own upload, which confirms nothing.
+      ...(await buildDiffUpdates(services, snapshot, { ...diff, unchanged: [] })),
+      putSetting(getSyncStateSetting(id), { ...syncState, relay }),
+    ];
+  });
+}
+
+/** Stores what the relay has learned from webhooks and its own polls. `syncWithRelay` reports an unreachable relay. */
+export async function downloadIntegrations(services: Services): Promise<void> {
+  if (!(await queryIntegrations(services.database).fetch()).some(isActiveOnRelay)) return;
+  try {
+    for (const report of await fetchRelayIntegrations(services)) await storeRelayReport(services, report);
+  } catch (error) {
+    if (!(error instanceof RelayError)) throw error;
+  }
+}

@@ -1,0 +1,156 @@
+import type { Alert } from '@uptime/core/alerting/alert';
+import { getIncidentState, getMemberIncidents, type PhoneIncident } from '@uptime/core/alerting/incident';
+import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
+import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
+import { incidentListResponseSchema, type RelayIncident } from '@uptime/core/relay/incidents';
+import { getMonitorsResponseSchema, type InboundMonitorStatus } from '@uptime/core/relay/monitors';
+import { z } from 'zod';
+
+import { queryMonitorIncidentsSince } from '../../database/queries/incident-history';
+import {
+  incidentsTable,
+  queryIncidentsById,
+  queryUnresolvedIncidents,
+} from '../../database/tables/incidents';
+import { queryMonitors } from '../../database/tables/monitors';
+import { defineSetting, putSetting, querySetting } from '../../database/tables/settings';
+import { type Change, putRow } from '../../database/transaction';
+import type { Services } from '../../services/services';
+import { loadIncidentPolicies } from '../context/alert-policies';
+import { loadStatusContext, RELAY_SYNCED_AT_SETTING } from '../context/status-context';
+import { deliverAlert } from '../delivery/deliver-alert';
+import { PENDING_ACKNOWLEDGEMENTS_SETTING } from '../incidents/pending-responses';
+import { type MonitorUpdate, storeChanges } from '../monitors/store-changes';
+import {
+  buildInboundUpdate,
+  buildReportedState,
+  CONFLICT_STATE,
+  isUpdateDue,
+  REJECTED_STATE,
+} from './inbound-monitor-updates';
+import { mergeRelayIncidents } from './merge-incidents';
+import { sendRelayRequest } from './relay-client';
+import { CONFLICTING_MONITOR_IDS_SETTING, INCIDENT_CURSOR_SETTING } from './relay-settings';
+import { hasRejectedUpload } from './upload-records';
+
+/** By incident id, the `undeliveredAt` of the failed push that the phone has shown in its place. */
+const SHOWN_PUSH_TIMES_SETTING = defineSetting('shownPushTimes', z.record(z.string(), z.number()), {});
+
+async function mergeWithStoredIncidents(
+  { database, clock }: Services,
+  relayIncidents: readonly RelayIncident[],
+  monitors: readonly Monitor[],
+): Promise<PhoneIncident[]> {
+  const incidentIds = relayIncidents.map(({ incidentId }) => incidentId);
+  return mergeRelayIncidents({
+    relayIncidents,
+    monitors,
+    storedIncidents: [
+      ...(await queryUnresolvedIncidents(database).fetch()),
+      ...(await queryIncidentsById(database, incidentIds).fetch()),
+    ],
+    pendingAcknowledgementIds: await querySetting(database, PENDING_ACKNOWLEDGEMENTS_SETTING).fetch(),
+    now: clock.now(),
+  });
+}
+
+/** Shows each push that the relay could not deliver. One that is not shown now is tried again by the next sync. */
+async function showUndeliveredPushes(
+  services: Services,
+  relayIncidents: readonly RelayIncident[],
+  incidents: readonly PhoneIncident[],
+): Promise<Change> {
+  const previousTimes = await querySetting(services.database, SHOWN_PUSH_TIMES_SETTING).fetch();
+  const shownTimes: Record<string, number> = {};
+
+  async function showPush(incidentId: string, alert: Alert): Promise<boolean> {
+    const incident = incidents.find(({ id }) => id === incidentId);
+    if (incident === undefined || (alert.hasIncidentActions && incident.acknowledgedAt !== null))
+      return false;
+    const members = getMemberIncidents(incident, incidents).filter(
+      (member) => getIncidentState(member) === getIncidentState(incident),
+    );
+    const policies = await loadIncidentPolicies(services, members);
+    const data = { ...alert.data, monitorId: incident.monitorId ?? undefined };
+    return (await deliverAlert(services, { ...alert, data }, [...policies.values()])) === 'delivered';
+  }
+
+  for (const { incidentId, undeliveredAlert, undeliveredAt } of relayIncidents) {
+    if (undeliveredAlert === undefined || undeliveredAt === undefined) continue;
+    if (previousTimes[incidentId] === undeliveredAt || (await showPush(incidentId, undeliveredAlert)))
+      shownTimes[incidentId] = undeliveredAt;
+  }
+  return putSetting(SHOWN_PUSH_TIMES_SETTING, shownTimes);
+}
+
+async function buildMonitorUpdates(
+  services: Services,
+  monitors: readonly Monitor[],
+  statuses: readonly InboundMonitorStatus[],
+  mergedIncidents: readonly PhoneIncident[],
+): Promise<MonitorUpdate[]> {
+  const { database, clock } = services;
+  const now = clock.now();
+  const conflictingIds = await querySetting(database, CONFLICTING_MONITOR_IDS_SETTING).fetch();
+  // The phone decides what is paused. The relay reports `paused` for an active monitor only before an upload.
+  const statesById = new Map(
+    statuses
+      .filter(({ status }) => status !== 'paused')
+      .map((status) => [status.id, buildReportedState(status)]),
+  );
+  for (const monitorId of conflictingIds) statesById.set(monitorId, CONFLICT_STATE);
+
+  const unlistedState = hasRejectedUpload(services) ? REJECTED_STATE : undefined;
+  const dueEntries = monitors
+    .filter((monitor) => isRelayMonitor(monitor) && isMonitorActive(monitor))
+    .flatMap((monitor) => {
+      const reportedState = statesById.get(monitor.id) ?? unlistedState;
+      return reportedState && isUpdateDue(monitor.state, reportedState, now)
+        ? [{ monitor, reportedState }]
+        : [];
+    });
+  if (dueEntries.length === 0) return [];
+
+  const mergedIds = new Set(mergedIncidents.map(({ id }) => id));
+  const context = await loadStatusContext(services);
+  const updates: MonitorUpdate[] = [];
+  for (const { monitor, reportedState } of dueEntries) {
+    // An incident that ended before the stored status began is already in the monitor's history.
+    const query = queryMonitorIncidentsSince(database, monitor.id, monitor.state.statusChangedAt ?? 0);
+    const incidents = [
+      ...(await query.fetch()).filter(({ id }) => !mergedIds.has(id)),
+      ...mergedIncidents.filter(({ monitorId }) => monitorId === monitor.id),
+    ];
+    updates.push(buildInboundUpdate({ monitor, reportedState, incidents, context, now }));
+  }
+  return updates;
+}
+
+/** Stores the relay's statuses and incidents, with the cursor, in one transaction. Rejects with `RelayError`. */
+export async function downloadRelayState(services: Services): Promise<void> {
+  const { database, clock } = services;
+  const cursor = await querySetting(database, INCIDENT_CURSOR_SETTING).fetch();
+  // The statuses come first, so that the incidents include that of every monitor that is down.
+  const { monitors: statuses } = await sendRelayRequest(
+    services,
+    { method: 'GET', path: '/monitors' },
+    getMonitorsResponseSchema,
+  );
+  const { alerts: relayIncidents, nextCursor } = await sendRelayRequest(
+    services,
+    { method: 'GET', path: `/alerts?since=${cursor}` },
+    incidentListResponseSchema,
+  );
+
+  await storeChanges(services, async () => {
+    const monitors = await queryMonitors(database).fetch();
+    const incidents = await mergeWithStoredIncidents(services, relayIncidents, monitors);
+    return [
+      await showUndeliveredPushes(services, relayIncidents, incidents),
+      ...(await buildMonitorUpdates(services, monitors, statuses, incidents)),
+      ...incidents.map((incident) => putRow(incidentsTable, incident)),
+      putSetting(INCIDENT_CURSOR_SETTING, nextCursor),
+      putSetting(RELAY_SYNCED_AT_SETTING, clock.now()),
+    ];
+  });
+}

@@ -1,0 +1,129 @@
+import { hmac } from '@noble/hashes/hmac.js';
+import { sha256 } from '@noble/hashes/sha2.js';
+import { bytesToHex, utf8ToBytes } from '@noble/hashes/utils.js';
+import { isActiveOnRelay } from '@uptime/core/monitors/evaluator';
+import type { Integration } from '@uptime/core/monitors/integration';
+import { getMaintenanceSchedules } from '@uptime/core/monitors/maintenance-window';
+import {
+  buildStatusUpload,
+  getIntegrationsResponseSchema,
+  type PutIntegrationRequest,
+  type RelayIntegration,
+  type StatusUpload,
+} from '@uptime/core/relay/integration-protocol';
+
+import { queryIntegration } from '../../database/tables/integrations';
+import { queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
+import { runReadTransaction } from '../../database/transaction';
+import type { Services } from '../../services/services';
+import { loadIntegrationPolicy } from '../context/alert-policies';
+import { convertToObservedMonitor, fetchExternalMonitors } from '../integrations/external-monitors';
+import { querySyncState } from '../integrations/sync-state';
+import { getDeviceUuid } from '../secrets/device-uuid';
+import { readCredentials } from '../secrets/provider-credentials';
+import { readSecret } from '../secrets/secrets';
+import { sendRelayRequest } from './relay-client';
+import type { RelayItem } from './relay-settings';
+import { buildAlertSettings } from './upload-monitors';
+
+type SharedConnection = Pick<PutIntegrationRequest, 'baseUrl' | 'apiKey' | 'username' | 'pinnedFingerprint'>;
+
+/** Without consent the address stays on the phone too, because the relay would poll a keyless provider with it. */
+async function loadSharedConnection(services: Services, integration: Integration): Promise<SharedConnection> {
+  const credentials = integration.isKeyShared ? await readCredentials(services, integration.id) : null;
+  if (credentials === null) return {};
+  return {
+    baseUrl: integration.baseUrl ?? undefined,
+    apiKey: credentials.apiKey ?? undefined,
+    username: credentials.username ?? undefined,
+    pinnedFingerprint: integration.pinnedFingerprint ?? undefined,
+  };
+}
+
+async function loadMonitorSettings(
+  { database }: Services,
+  integrationId: string,
+): Promise<PutIntegrationRequest['monitorSettings']> {
+  const windows = await queryMaintenanceWindows(database).fetch();
+  return (await fetchExternalMonitors(database, integrationId))
+    .map(({ id, config, mutedUntil }) => ({
+      remoteId: config.remoteId,
+      mutedUntil,
+      maintenanceWindows: getMaintenanceSchedules(windows, { id, groupId: null }),
+      hideRequestedAt: config.absence?.hideRequestedAt,
+    }))
+    .filter(
+      ({ mutedUntil, maintenanceWindows, hideRequestedAt }) =>
+        mutedUntil !== null || maintenanceWindows.length > 0 || hideRequestedAt !== undefined,
+    );
+}
+
+async function buildRelayConfig(
+  services: Services,
+  integration: Integration,
+): Promise<PutIntegrationRequest> {
+  const { id, provider, name, hasWebhook } = integration;
+  const webhookToken = hasWebhook ? await readSecret(services, 'webhookToken', id) : null;
+  return {
+    provider,
+    name,
+    webhookToken: webhookToken ?? undefined,
+    ...(await loadSharedConnection(services, integration)),
+    ...buildAlertSettings(await loadIntegrationPolicy(services, integration)),
+    monitorSettings: await loadMonitorSettings(services, id),
+  };
+}
+
+/** Returns the body of `PUT /integrations/{id}`, or null when the relay must not have the integration. */
+export function loadRelayConfig(
+  services: Services,
+  integrationId: string,
+): Promise<PutIntegrationRequest | null> {
+  return runReadTransaction(services.database, async () => {
+    const integration = await queryIntegration(services.database, integrationId).fetch();
+    return integration !== null && isActiveOnRelay(integration)
+      ? buildRelayConfig(services, integration)
+      : null;
+  });
+}
+
+/** The fingerprints of secrets are keyed with the device UUID, so that the database alone cannot confirm a guess. */
+export async function buildIntegrationItem(
+  services: Services,
+  integrationId: string,
+  { baseUrl, apiKey, username, webhookToken, ...settings }: PutIntegrationRequest,
+): Promise<RelayItem> {
+  const hmacKey = utf8ToBytes(await getDeviceUuid(services));
+
+  function computeFingerprint(values: (string | undefined)[]): string | null {
+    if (values.every((value) => value === undefined)) return null;
+    return bytesToHex(hmac(sha256, hmacKey, utf8ToBytes(JSON.stringify(values))));
+  }
+
+  return {
+    id: integrationId,
+    name: settings.name,
+    keyFingerprint: computeFingerprint([baseUrl, apiKey, username]),
+    urlFingerprint: computeFingerprint([webhookToken]),
+    settingsFingerprint: JSON.stringify(settings),
+  };
+}
+
+/** Returns the body of `POST /integrations/{id}/statuses`, or null before the first complete sync. */
+export async function loadStatusUpload(
+  { database, clock }: Services,
+  { id }: Integration,
+): Promise<StatusUpload | null> {
+  const { listedAt } = await querySyncState(database, id).fetch();
+  if (listedAt === null) return null;
+  const monitors = (await fetchExternalMonitors(database, id))
+    .map(convertToObservedMonitor)
+    .filter(({ absence }) => absence === undefined);
+  return buildStatusUpload({ observedAt: listedAt, monitors }, clock.now());
+}
+
+/** Rejects with `RelayError`. */
+export async function fetchRelayIntegrations(services: Services): Promise<RelayIntegration[]> {
+  const request = { method: 'GET', path: '/integrations' } as const;
+  return (await sendRelayRequest(services, request, getIntegrationsResponseSchema)).integrations;
+}

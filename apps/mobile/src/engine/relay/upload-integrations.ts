@@ -1,0 +1,107 @@
+import { isActiveOnRelay } from '@uptime/core/monitors/evaluator';
+import type { Integration } from '@uptime/core/monitors/integration';
+
+import { queryIntegrations } from '../../database/tables/integrations';
+import { putSetting, querySetting } from '../../database/tables/settings';
+import { applyChanges } from '../../database/transaction';
+import type { Services } from '../../services/services';
+import { completeHandover, prepareHandover } from './incident-handover';
+import {
+  buildIntegrationItem,
+  fetchRelayIntegrations,
+  loadRelayConfig,
+  loadStatusUpload,
+} from './integration-requests';
+import { isRelayFailure, sendRelayCommand } from './relay-client';
+import {
+  ACCEPTED_INTEGRATIONS_SETTING,
+  type RelayItem,
+  UPLOADED_INTEGRATION_IDS_SETTING,
+} from './relay-settings';
+import { clearUploadRecords, hasRejectedUpload, sendIfChanged } from './upload-records';
+
+/** Asks the relay when the ids are unknown, so that it keeps no key of an integration that the phone lacks. */
+async function loadUploadedIds(services: Services): Promise<string[]> {
+  const storedIds = await querySetting(services.database, UPLOADED_INTEGRATION_IDS_SETTING).fetch();
+  if (storedIds !== null) return storedIds;
+  const acceptedItems = await querySetting(services.database, ACCEPTED_INTEGRATIONS_SETTING).fetch();
+  return [...new Set([...(await fetchRelayIntegrations(services)), ...acceptedItems].map(({ id }) => id))];
+}
+
+function getIntegrationPath(integrationId: string): string {
+  return `/integrations/${encodeURIComponent(integrationId)}`;
+}
+
+/** A null `item` records a deletion. */
+async function storeAcceptedItem(
+  { database }: Services,
+  integrationId: string,
+  item: RelayItem | null,
+): Promise<void> {
+  const storedItems = await querySetting(database, ACCEPTED_INTEGRATIONS_SETTING).fetch();
+  const items = storedItems.filter(({ id }) => id !== integrationId).concat(item ?? []);
+  await applyChanges(database, [putSetting(ACCEPTED_INTEGRATIONS_SETTING, items)]);
+}
+
+/** Returns true when the relay has taken over incidents that the phone opened. */
+async function uploadConfig(services: Services, integration: Integration): Promise<boolean> {
+  const path = getIntegrationPath(integration.id);
+  const handover = await prepareHandover(services, integration);
+  const config = await loadRelayConfig(services, integration.id);
+  if (config === null) return false;
+  const body = { ...config, handover };
+  const desiredState = { ...body, handover: handover?.incidents };
+  const isAccepted = await sendIfChanged(services, path, desiredState, async () => {
+    await sendRelayCommand(services, { method: 'PUT', path, body });
+    await storeAcceptedItem(
+      services,
+      integration.id,
+      await buildIntegrationItem(services, integration.id, config),
+    );
+  });
+  if (!isAccepted || handover === undefined) return false;
+  await completeHandover(services, handover);
+  return true;
+}
+
+/** Each new listing is sent, changed or not, because only that corrects a lost webhook. */
+async function uploadStatuses(services: Services, integration: Integration): Promise<void> {
+  const path = `${getIntegrationPath(integration.id)}/statuses`;
+  const body = await loadStatusUpload(services, integration);
+  if (body === null) return;
+  try {
+    await sendIfChanged(services, path, { observedAt: body.observedAt }, () =>
+      sendRelayCommand(services, { method: 'POST', path, body }),
+    );
+  } catch (error) {
+    // The relay answers 404 for an integration that it has rejected. That must not end the exchange.
+    if (!isRelayFailure(error, 'unregistered') || !hasRejectedUpload(services)) throw error;
+  }
+}
+
+async function deleteIntegration(services: Services, integrationId: string): Promise<void> {
+  // Otherwise the same configuration and listing would count as uploaded when real-time alerts are enabled again.
+  clearUploadRecords(services);
+  await sendRelayCommand(services, { method: 'DELETE', path: getIntegrationPath(integrationId) });
+  await storeAcceptedItem(services, integrationId, null);
+}
+
+/**
+ * Runs in every exchange with the relay, under its lock. Returns true when the relay has taken over incidents that
+ * the phone opened. Rejects with `RelayError`.
+ */
+export async function uploadIntegrations(services: Services): Promise<boolean> {
+  const integrations = (await queryIntegrations(services.database).fetch()).filter(isActiveOnRelay);
+  const activeIds = integrations.map(({ id }) => id);
+  for (const id of await loadUploadedIds(services)) {
+    if (!activeIds.includes(id)) await deleteIntegration(services, id);
+  }
+  await applyChanges(services.database, [putSetting(UPLOADED_INTEGRATION_IDS_SETTING, activeIds)]);
+
+  let hasHandover = false;
+  for (const integration of integrations) {
+    if (await uploadConfig(services, integration)) hasHandover = true;
+    await uploadStatuses(services, integration);
+  }
+  return hasHandover;
+}

@@ -1,0 +1,112 @@
+import {
+  parseBackup,
+  type ParsedDocument,
+  parseExport,
+  type ReadChunks,
+} from '@uptime/core/export/export-parser';
+import { maskIncident } from '@uptime/core/export/export-redaction';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+
+import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
+import { createToken } from '../../../engine/runtime/random-ids';
+import type { SecretEntry } from '../../../engine/secrets/secrets';
+import { convertVersion1Monitor } from '../../../engine/secrets/url-migration';
+import type { PickedFile } from '../../../services/files';
+import type { Services } from '../../../services/services';
+import {
+  type BackupHeader,
+  CHUNK_BYTES,
+  createDecryptor,
+  readBackupHeader,
+  type ReadChunk,
+} from './backup-encryption';
+import { ignoreProgress } from './progress';
+import { selectSecretEntries } from './secret-entries';
+
+const MONITORS_PER_TASK = 200;
+
+export interface EncryptedFile {
+  state: 'encrypted';
+  file: PickedFile;
+  header: BackupHeader;
+}
+
+interface Plaintext {
+  file: PickedFile;
+  readChunk: ReadChunk;
+}
+
+/** A file of which every row is valid. Its history stays in the file until the restore reads it again. */
+export interface RestoreSource extends ParsedDocument, Plaintext {
+  state: 'parsed';
+  secretEntries: SecretEntry[];
+}
+
+/** Each chunk is handled in its own task. */
+export function createChunkReader(
+  { file, readChunk }: Plaintext,
+  reportFraction: (fraction: number) => void,
+): ReadChunks {
+  return async (handleChunk) => {
+    for (let chunkIndex = 0; ; chunkIndex++) {
+      reportFraction(file.sizeBytes === 0 ? 0 : (chunkIndex * CHUNK_BYTES) / file.sizeBytes);
+      const { bytes, isLastChunk } = await readChunk(chunkIndex);
+      await yieldToEventLoop();
+      await handleChunk(bytes);
+      if (isLastChunk) return;
+    }
+  };
+}
+
+/** Version 1 holds URL secrets in its rows, and so can an edited export of any version. */
+async function buildRestoreSource(plaintext: Plaintext, document: ParsedDocument): Promise<RestoreSource> {
+  const { content, backupSecrets } = document;
+  const secretEntries = selectSecretEntries(content, backupSecrets?.secrets ?? []);
+  const monitors: Monitor[] = [];
+  for (const monitor of content.monitors) {
+    const conversion = convertVersion1Monitor(monitor);
+    monitors.push(conversion.monitor);
+    secretEntries.push(...conversion.secretEntries);
+    if (monitors.length % MONITORS_PER_TASK === 0) await yieldToEventLoop();
+  }
+  const unresolvedIncidents = content.unresolvedIncidents.map(maskIncident);
+  return {
+    state: 'parsed',
+    ...plaintext,
+    ...document,
+    content: { ...content, monitors, unresolvedIncidents },
+    secretEntries,
+  };
+}
+
+/** Resolves with null when the user cancels. Rejects with `UserFacingError` for a file that cannot be restored. */
+export async function pickRestoreFile(
+  { files }: Services,
+  reportProgress = ignoreProgress,
+): Promise<EncryptedFile | RestoreSource | null> {
+  const file = await files.pickFile();
+  if (file === null) return null;
+  const header = await readBackupHeader(file);
+  if (header !== null) return { state: 'encrypted', file, header };
+
+  const readChunk: ReadChunk = async (chunkIndex) => {
+    const bytes = await file.readBytes({ offset: chunkIndex * CHUNK_BYTES, length: CHUNK_BYTES });
+    return { bytes, isLastChunk: bytes.length < CHUNK_BYTES };
+  };
+  const readChunks = createChunkReader({ file, readChunk }, (fraction) =>
+    reportProgress('check_file', fraction),
+  );
+  return buildRestoreSource({ file, readChunk }, await parseExport(readChunks, createToken));
+}
+
+export async function unlockBackup(
+  { file, header }: EncryptedFile,
+  passphraseText: string,
+  reportProgress = ignoreProgress,
+): Promise<RestoreSource> {
+  const readChunk = await createDecryptor(file, header, passphraseText, reportProgress);
+  const readChunks = createChunkReader({ file, readChunk }, (fraction) =>
+    reportProgress('check_file', fraction),
+  );
+  return buildRestoreSource({ file, readChunk }, await parseBackup(readChunks));
+}

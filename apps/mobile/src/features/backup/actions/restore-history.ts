@@ -1,0 +1,86 @@
+import { forEachHistoryBatch } from '@uptime/core/export/export-parser';
+import { maskIncident } from '@uptime/core/export/export-redaction';
+import { clearDanglingParent, collectIds } from '@uptime/core/export/export-references';
+import { z } from 'zod';
+
+import { listAggregateDays } from '../../../database/queries/export-rows';
+import { deleteMonitorHistory, insertMissingHistory } from '../../../database/queries/restore-history';
+import { queryDailyTotals } from '../../../database/tables/daily-totals';
+import { queryMonitors } from '../../../database/tables/monitors';
+import { defineSetting, putSetting, querySetting, settingsTable } from '../../../database/tables/settings';
+import { type Change, deleteRow } from '../../../database/transaction';
+import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
+import { commitChanges } from '../../../engine/commit/commit-changes';
+import { rebuildDailyTotal } from '../../../engine/history/history-changes';
+import type { Services } from '../../../services/services';
+import type { ReportProgress } from './progress';
+import { createChunkReader, type RestoreSource } from './read-restore-file';
+
+/** From a restore's first write until its cleanup, the monitors that can have history without a row. */
+const CLEANUP_MONITOR_IDS_SETTING = defineSetting(
+  'restoreCleanupMonitorIds',
+  z.array(z.string()).nullable(),
+  null,
+);
+
+/** Must be called inside a transaction. */
+export async function buildCleanupRequest(
+  { database }: Services,
+  monitorIds: Iterable<string>,
+): Promise<Change> {
+  const storedIds = await querySetting(database, CLEANUP_MONITOR_IDS_SETTING).fetch();
+  return putSetting(CLEANUP_MONITOR_IDS_SETTING, [...new Set([...(storedIds ?? []), ...monitorIds])]);
+}
+
+/** Adds the history of `monitorIds` that the phone lacks, and the group incidents that it lacks. */
+export async function copyHistory(
+  { database }: Services,
+  source: RestoreSource,
+  monitorIds: ReadonlySet<string>,
+  reportFraction: (fraction: number) => void,
+): Promise<void> {
+  if (monitorIds.size === 0) return;
+  const isIncluded = ({ monitorId }: { monitorId: string | null }): boolean =>
+    monitorId === null || monitorIds.has(monitorId);
+
+  await forEachHistoryBatch(createChunkReader(source, reportFraction), async (batch) => {
+    const incidents = batch.resolvedIncidents
+      .filter(isIncluded)
+      .map((incident) => clearDanglingParent(incident, source.groupIncidentIds));
+    await insertMissingHistory(database, {
+      resolvedIncidents: source.content.formatVersion === 1 ? incidents.map(maskIncident) : incidents,
+      statusChanges: batch.statusChanges.filter(isIncluded),
+      aggregates: batch.aggregates.filter(isIncluded),
+    });
+    await yieldToEventLoop();
+  });
+}
+
+/** Each day has its own transaction, so that a running monitoring cycle can store its results in between. */
+async function rebuildDailyTotals(services: Services, reportProgress: ReportProgress): Promise<void> {
+  const { database } = services;
+  const storedDayStarts = (await queryDailyTotals(database).fetch()).map(({ startAt }) => startAt);
+  const dayStarts = [...new Set([...storedDayStarts, ...(await listAggregateDays(database))])];
+  for (const [index, dayStartAt] of dayStarts.entries()) {
+    reportProgress('sum_totals', index / dayStarts.length);
+    await rebuildDailyTotal(services, dayStartAt);
+  }
+}
+
+/**
+ * Deletes the history that a restore left without a monitor, and rebuilds the daily totals. That undoes a restore
+ * that has not committed, and completes one that has.
+ */
+export async function cleanUpHistory(services: Services, reportProgress: ReportProgress): Promise<void> {
+  const { database } = services;
+  const cleanupIds = await querySetting(database, CLEANUP_MONITOR_IDS_SETTING).fetch();
+  if (cleanupIds === null) return;
+  reportProgress('sum_totals', 0);
+  const storedIds = collectIds(await queryMonitors(database).fetch());
+  await deleteMonitorHistory(
+    database,
+    cleanupIds.filter((id) => !storedIds.has(id)),
+  );
+  await rebuildDailyTotals(services, reportProgress);
+  await commitChanges(services, () => [deleteRow(settingsTable, CLEANUP_MONITOR_IDS_SETTING.key)]);
+}

@@ -1,0 +1,143 @@
+import {
+  type BackupSecrets,
+  type Configuration,
+  EXPORT_FORMAT_NAME,
+  EXPORT_FORMAT_VERSION,
+} from '@uptime/core/export/export-format';
+import { encodeHistory } from '@uptime/core/export/export-history';
+import { maskIncident, maskResult, redactMonitor } from '@uptime/core/export/export-redaction';
+import { collectIds, removeOrphanedRows } from '@uptime/core/export/export-references';
+
+import {
+  countIncidents,
+  countStatusChanges,
+  fetchConfiguration,
+  fetchMonitorAggregates,
+  forEachIncidentPage,
+  forEachStatusChangePage,
+} from '../../../database/queries/export-rows';
+import { runReadTransaction } from '../../../database/transaction';
+import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
+import { readPendingTransfer } from '../../../engine/relay/device-transfer';
+import { getDeviceUuid } from '../../../engine/secrets/device-uuid';
+import { migrateUrlSecrets } from '../../../engine/secrets/url-migration';
+import type { Services } from '../../../services/services';
+import { ignoreProgress } from './progress';
+import { listSecretKeys, readSecretEntries } from './secret-entries';
+
+type WriteText = (text: string) => void;
+type WriteItems = (items: readonly object[]) => Promise<void>;
+/** Appends the array `name` to the document, with the items that `produceItems` writes. */
+type WriteArray = (name: string, produceItems: (writeItems: WriteItems) => Promise<void>) => Promise<void>;
+
+const ITEMS_PER_TASK = 100;
+
+async function readBackupSecrets(services: Services, configuration: Configuration): Promise<BackupSecrets> {
+  const entries = await readSecretEntries(services, listSecretKeys(configuration));
+  return {
+    // Until a transfer completes, the relay holds the monitors under the previous phone's UUID.
+    deviceUuid: (await readPendingTransfer(services)) ?? (await getDeviceUuid(services)),
+    secrets: entries.flatMap(({ value, ...key }) => (value === null ? [] : { ...key, value })),
+  };
+}
+
+function createArrayWriter(writeText: WriteText): WriteArray {
+  return async (name, produceItems) => {
+    let separator = '\n';
+    writeText(`,\n"${name}":[`);
+    await produceItems(async (items) => {
+      for (let offset = 0; offset < items.length; offset += ITEMS_PER_TASK) {
+        const lines = items.slice(offset, offset + ITEMS_PER_TASK).map((item) => JSON.stringify(item));
+        writeText(separator + lines.join(',\n'));
+        separator = ',\n';
+        await yieldToEventLoop();
+      }
+    });
+    writeText(']');
+  };
+}
+
+async function writeHistory(
+  { database }: Services,
+  { monitorIds, isPlainExport }: { monitorIds: Set<string>; isPlainExport: boolean },
+  writeArray: WriteArray,
+  reportFraction: (fraction: number) => void,
+): Promise<void> {
+  // One monitor's hours take about as long to write as `ITEMS_PER_TASK` other rows.
+  const totalRowCount =
+    (await countIncidents(database)) +
+    (await countStatusChanges(database)) +
+    monitorIds.size * ITEMS_PER_TASK;
+  let writtenRowCount = 0;
+
+  function addProgress(rowCount: number): void {
+    writtenRowCount += rowCount;
+    reportFraction(Math.min(writtenRowCount / totalRowCount, 1));
+  }
+
+  function hasMonitor({ monitorId }: { monitorId: string | null }): boolean {
+    return monitorId === null || monitorIds.has(monitorId);
+  }
+
+  await writeArray('incidents', (writeItems) =>
+    forEachIncidentPage(database, async (page) => {
+      await writeItems((isPlainExport ? page.map(maskIncident) : page).filter(hasMonitor));
+      addProgress(page.length);
+    }),
+  );
+  await writeArray('statusChanges', (writeItems) =>
+    forEachStatusChangePage(database, async (page) => {
+      const changes = page.filter(hasMonitor).map(({ isStatusChange, ...change }) => change);
+      await writeItems(isPlainExport ? changes.map(maskResult) : changes);
+      addProgress(page.length);
+    }),
+  );
+  await writeArray('history', async (writeItems) => {
+    for (const monitorId of monitorIds) {
+      await writeItems([encodeHistory(monitorId, await fetchMonitorAggregates(database, monitorId))]);
+      addProgress(ITEMS_PER_TASK);
+    }
+  });
+}
+
+/** Writes the document in short tasks, holding the configuration and one page of history at a time. */
+export async function writeExportJson(
+  services: Services,
+  kind: 'export' | 'backup',
+  writeText: WriteText,
+  reportProgress = ignoreProgress,
+): Promise<void> {
+  const { database, clock } = services;
+  const isPlainExport = kind === 'export';
+  await migrateUrlSecrets(services);
+  const { configuration, backupSecrets } = await runReadTransaction(database, async () => {
+    const rows = removeOrphanedRows(await fetchConfiguration(database));
+    return {
+      configuration: rows,
+      backupSecrets: isPlainExport ? null : await readBackupSecrets(services, rows),
+    };
+  });
+  const header = {
+    format: EXPORT_FORMAT_NAME,
+    formatVersion: EXPORT_FORMAT_VERSION,
+    exportedAt: clock.now(),
+    deviceUuid: backupSecrets?.deviceUuid,
+  };
+  const itemsByName: Record<string, object[]> =
+    backupSecrets === null
+      ? { ...configuration, monitors: configuration.monitors.map(redactMonitor) }
+      : { ...configuration, secrets: backupSecrets.secrets };
+
+  // The object stays open for the arrays.
+  writeText(JSON.stringify(header).slice(0, -1));
+  const writeArray = createArrayWriter(writeText);
+  for (const [name, items] of Object.entries(itemsByName))
+    await writeArray(name, (writeItems) => writeItems(items));
+  await writeHistory(
+    services,
+    { monitorIds: collectIds(configuration.monitors), isPlainExport },
+    writeArray,
+    (fraction) => reportProgress('write_file', fraction),
+  );
+  writeText('}\n');
+}

@@ -1,0 +1,85 @@
+import { useNavigation } from 'expo-router';
+import { CommonActions, usePreventRemove } from 'expo-router/react-navigation';
+import { type ReactNode, useRef, useState } from 'react';
+
+import { Button } from '../../components/button';
+import { ConfirmSheet } from '../../components/confirm-sheet';
+import { fetchConfiguration } from '../../database/queries/export-rows';
+import type { TransferOutcome } from '../../engine/relay/device-transfer';
+import { useAction } from '../../hooks/use-action';
+import { useToast } from '../../hooks/use-toast';
+import { useServices } from '../../services/services-context';
+import type { RestoreSource } from './actions/read-restore-file';
+import { restoreData } from './actions/restore-data';
+import { ProgressBar, useProgressAction } from './progress-bar';
+
+const OUTCOME_MESSAGES: Record<TransferOutcome, string> = {
+  completed: 'Your data is restored',
+  pending: 'Restored. Heartbeat alerts move to this phone as soon as the relay can be reached.',
+  conflict: 'Restored, but another phone already uses this backup’s heartbeat URLs.',
+};
+
+function describeReplacement({ backupSecrets }: RestoreSource): string {
+  const secretsText =
+    backupSecrets === null
+      ? 'Every password, API key and SSH key saved on this phone is deleted, and an export has none to replace them.'
+      : 'So are the passwords, API keys and SSH keys that aren’t in the backup.';
+  return `Your monitors, servers, connected services and profiles are replaced by those in the file. Monitors that aren’t in it are deleted, with their history. ${secretsText}`;
+}
+
+interface RestoreButtonProps {
+  source: RestoreSource;
+  isDisabled: boolean;
+  onRunningChange: (isRunning: boolean) => void;
+}
+
+export function RestoreButton({ source, isDisabled, onRunningChange }: RestoreButtonProps): ReactNode {
+  const services = useServices();
+  const showToast = useToast();
+  const navigation = useNavigation();
+  const isRestoredRef = useRef(false);
+  const [isConfirming, setIsConfirming] = useState(false);
+
+  const restoreAction = useProgressAction(async (reportProgress) => {
+    onRunningChange(true);
+    const outcome = await restoreData(services, source, reportProgress).finally(() => onRunningChange(false));
+    isRestoredRef.current = true;
+    // A restore on a new phone skips Onboarding, which would have asked.
+    await services.notifications.requestPermission();
+    showToast(OUTCOME_MESSAGES[outcome]);
+    // Restored history notifies no live query, so the tabs have to mount again.
+    navigation.dispatch((state) => CommonActions.reset({ ...state, index: 0, routes: [{ name: '(tabs)' }] }));
+  });
+  usePreventRemove(restoreAction.isRunning, ({ data }) => {
+    if (isRestoredRef.current) navigation.dispatch(data.action);
+    else showToast('Wait until the restore has finished.');
+  });
+  const requestAction = useAction(async () => {
+    const hasData = Object.values(await fetchConfiguration(services.database)).some(
+      (rows) => rows.length > 0,
+    );
+    if (hasData) setIsConfirming(true);
+    else restoreAction.run();
+  });
+
+  return (
+    <>
+      <ProgressBar progress={restoreAction.progress} />
+      <Button
+        label="Restore this file"
+        isDisabled={isDisabled}
+        isLoading={restoreAction.isRunning}
+        onPress={requestAction.run}
+      />
+      <ConfirmSheet
+        title="Replace what is on this phone?"
+        message={describeReplacement(source)}
+        confirmLabel="Replace and restore"
+        isDestructive
+        isVisible={isConfirming}
+        onClose={() => setIsConfirming(false)}
+        onConfirm={restoreAction.run}
+      />
+    </>
+  );
+}

@@ -1,0 +1,113 @@
+import type { Plan } from '@uptime/core/entitlements';
+import type { Configuration } from '@uptime/core/export/export-format';
+import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
+import { isOwnMonitor } from '@uptime/core/monitors/monitor';
+import { formatCount } from '@uptime/core/text';
+import { isUrlMasked } from '@uptime/core/url-secrets';
+import type { LucideIcon } from 'lucide-react-native';
+import CircleMinus from 'lucide-react-native/icons/circle-minus';
+import CirclePause from 'lucide-react-native/icons/circle-pause';
+import HeartPulse from 'lucide-react-native/icons/heart-pulse';
+import KeyRound from 'lucide-react-native/icons/key-round';
+import Link from 'lucide-react-native/icons/link';
+import Lock from 'lucide-react-native/icons/lock';
+import ShieldAlert from 'lucide-react-native/icons/shield-alert';
+import Smartphone from 'lucide-react-native/icons/smartphone';
+
+import { describeLockedItems } from '../../engine/plan/limited-items';
+import { prepareRestore } from './actions/prepare-restore';
+import type { RestoreSource } from './actions/read-restore-file';
+
+export const OMITTED_DATA_TEXT =
+  'Check results that changed no status, your plan, widget choices and the switches in Settings.';
+
+export interface RestoreNotice {
+  icon: LucideIcon;
+  title: string;
+  message: string;
+}
+
+function countFingerprints({ monitors, integrations, servers }: Configuration): number {
+  return [
+    ...monitors.map(({ config }) => ('pinnedFingerprint' in config ? config.pinnedFingerprint : null)),
+    ...integrations.map(({ pinnedFingerprint }) => pinnedFingerprint),
+    ...servers.map(({ hostKey }) => hostKey),
+  ].filter((fingerprint) => fingerprint !== null).length;
+}
+
+function countPausedMonitors({ monitors }: Configuration): number {
+  return monitors.filter(({ isPaused }) => isPaused).length;
+}
+
+function countIncompleteUrls({ content, secretEntries }: RestoreSource): number {
+  const completeIds = new Set(
+    secretEntries.filter(({ kind }) => kind === 'httpUrl').map(({ ownerId }) => ownerId),
+  );
+  return content.monitors.filter(
+    ({ id, config }) => config.type === 'http' && isUrlMasked(config.url) && !completeIds.has(id),
+  ).length;
+}
+
+/** Lists what a restore of `source` does besides replacing the data. */
+export function buildRestoreNotices(
+  source: RestoreSource,
+  stored: Configuration,
+  plan: Plan,
+): RestoreNotice[] {
+  const content = prepareRestore(source, stored, plan);
+  const isBackup = source.backupSecrets !== null;
+  const inboundCount = content.monitors.filter(isRelayMonitor).length;
+  const incompleteUrlCount = countIncompleteUrls(source);
+  const pausedCount = countPausedMonitors(content) - countPausedMonitors(source.content);
+  const lockDescription = describeLockedItems({
+    ...content,
+    monitors: content.monitors.filter(isOwnMonitor),
+  });
+  return [
+    isBackup && {
+      icon: Smartphone,
+      title: 'Alerts move to this phone',
+      message: 'Heartbeat URLs keep working. Your previous phone stops getting their alerts.',
+    },
+    !isBackup && {
+      icon: KeyRound,
+      title: 'No passwords or keys',
+      message: 'You will enter them again.',
+    },
+    !isBackup &&
+      inboundCount > 0 && {
+        icon: HeartPulse,
+        title: formatCount(inboundCount, 'new URL'),
+        message: 'Heartbeat and script monitors get new URLs. Update the jobs that call them.',
+      },
+    incompleteUrlCount > 0 && {
+      icon: Link,
+      title: formatCount(incompleteUrlCount, 'incomplete URL'),
+      message: 'The file lacks the tokens in a URL. A monitor isn’t checked until you enter its whole URL.',
+    },
+    !isBackup &&
+      countFingerprints(source.content) > 0 && {
+        icon: ShieldAlert,
+        title: 'No host keys or trusted certificates',
+        message: 'Those in an export are ignored. This phone keeps its own, and asks you about the others.',
+      },
+    pausedCount > 0 && {
+      icon: CirclePause,
+      title: `${formatCount(pausedCount, 'monitor')} paused`,
+      message: 'Resume each one and trust its certificate again.',
+    },
+    lockDescription !== null && {
+      icon: Lock,
+      title: 'Over the free plan’s limit',
+      message: `Everything is restored, but until you have Pro:\n${lockDescription}`,
+    },
+    {
+      icon: CircleMinus,
+      title: 'Not in this file',
+      message:
+        content.formatVersion === 1
+          ? 'Status changes and other check results, your plan, widget choices and the switches in Settings. A file from the updated app has the status changes.'
+          : OMITTED_DATA_TEXT,
+    },
+  ].filter((notice) => notice !== false);
+}

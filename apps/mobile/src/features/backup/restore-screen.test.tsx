@@ -1,0 +1,57 @@
+import { readFileSync } from 'node:fs';
+import path from 'node:path';
+
+import { fireEventAsync, screen } from '@testing-library/react-native';
+import type { Server } from '@uptime/core/servers/server';
+import { buildServer } from '@uptime/dev/scenarios/sample-servers';
+import { pressButton } from '@uptime/test/support/press-button';
+import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
+import { insertRows } from '@uptime/test/support/seed';
+
+import { serversTable } from '../../database/tables/servers';
+
+async function renderWithFixture(name: string, location: string, servers: Server[] = []): Promise<void> {
+  const services = await createScreenServices();
+  await insertRows(services, serversTable, servers);
+  const content = new Uint8Array(readFileSync(path.join(__dirname, 'actions/fixtures', name)));
+  services.files.fileToPick = { name, content };
+  await renderApp(services, location);
+}
+
+it('says that a version 1 file has no status changes', async () => {
+  await renderWithFixture('format-1.json', '/restore');
+
+  await pressButton('Choose a file');
+
+  expect(await screen.findByText(/^Status changes and other check results/)).toBeOnTheScreen();
+});
+
+it('says that the host keys of an export are ignored', async () => {
+  await renderWithFixture('format-2.json', '/restore');
+
+  await pressButton('Choose a file');
+
+  expect(await screen.findByText('No host keys or trusted certificates')).toBeOnTheScreen();
+});
+
+it('says that restoring an export deletes the keys on the phone', async () => {
+  await renderWithFixture('format-2.json', '/restore', [buildServer()]);
+  await pressButton('Choose a file');
+
+  await pressButton('Restore this file');
+
+  expect(await screen.findByText(/SSH key saved on this phone is deleted/)).toBeOnTheScreen();
+});
+
+it('shows the restored incidents on a tab that was open before the restore', async () => {
+  await renderWithFixture('format-2.json', '/incidents');
+  await fireEventAsync.press(await screen.findByText('Settings'));
+  await pressButton(/^Restore/);
+  await pressButton('Choose a file');
+
+  await pressButton('Restore this file');
+  await screen.findByText('Your data is restored');
+
+  await fireEventAsync.press(await screen.findByText('Incidents'));
+  expect(await screen.findByText(/Nightly backup/)).toBeOnTheScreen();
+});

@@ -1,0 +1,126 @@
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { formatCount } from '@uptime/core/text';
+import BellOff from 'lucide-react-native/icons/bell-off';
+import FolderInput from 'lucide-react-native/icons/folder-input';
+import Pause from 'lucide-react-native/icons/pause';
+import Play from 'lucide-react-native/icons/play';
+import Trash from 'lucide-react-native/icons/trash';
+import { type ReactNode, useState } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { AppText } from '../../components/app-text';
+import { RowFrame } from '../../components/card';
+import { Icon } from '../../components/icon';
+import type { MenuItem } from '../../components/menu-sheet';
+import { DeleteMonitorsSheet } from '../../components/monitors/delete-monitors-sheet';
+import { MuteSheet } from '../../components/monitors/mute-sheet';
+import { Touchable } from '../../components/touchable';
+import { deleteMonitors } from '../../engine/edits/delete-monitors';
+import { muteMonitors } from '../../engine/edits/silence-alerts';
+import { moveMonitors, setMonitorsPaused } from '../../engine/edits/update-monitors';
+import { useAction } from '../../hooks/use-action';
+import { useToast } from '../../hooks/use-toast';
+import { useServices } from '../../services/services-context';
+import { useColors } from '../../theme/use-colors';
+import { GroupPickerSheet } from '../monitors/groups/group-picker-sheet';
+
+function BarButton({
+  label,
+  icon,
+  isDestructive,
+  isEnabled,
+  onPress,
+}: MenuItem & { isEnabled: boolean }): ReactNode {
+  const color = isDestructive ? 'statusDown' : 'primary';
+  return (
+    <Touchable disabled={!isEnabled} onPress={onPress} style={styles.button}>
+      <Icon icon={icon} color={color} />
+      <AppText variant="footnoteStrong" color={color} maxFontSizeMultiplier={1.3}>
+        {label}
+      </AppText>
+    </Touchable>
+  );
+}
+
+interface SelectionBarProps {
+  monitors: readonly Monitor[];
+  onComplete: () => void;
+}
+
+export function SelectionBar({ monitors, onComplete }: SelectionBarProps): ReactNode {
+  const services = useServices();
+  const showToast = useToast();
+  const colors = useColors();
+  const [visibleSheet, setVisibleSheet] = useState<'mute' | 'move' | 'delete' | null>(null);
+  const monitorIds = monitors.map(({ id }) => id);
+  const countText = formatCount(monitors.length, 'monitor');
+  const closeSheet = (): void => setVisibleSheet(null);
+
+  const { run: runBulkAction, isRunning } = useAction(
+    async (resultVerb: string, applyChange: () => Promise<void>) => {
+      await applyChange();
+      services.haptics.playFeedback('success');
+      showToast(`${resultVerb} ${countText}`);
+      onComplete();
+    },
+  );
+  const isEnabled = monitors.length > 0 && !isRunning;
+
+  return (
+    <RowFrame role="toolbar" style={[styles.bar, { backgroundColor: colors.surface }]}>
+      <BarButton
+        label="Pause"
+        icon={Pause}
+        isEnabled={isEnabled && monitors.some(({ isPaused }) => !isPaused)}
+        onPress={() => runBulkAction('Paused', () => setMonitorsPaused(services, monitorIds, true))}
+      />
+      <BarButton
+        label="Resume"
+        icon={Play}
+        isEnabled={isEnabled && monitors.some(({ isPaused }) => isPaused)}
+        onPress={() => runBulkAction('Resumed', () => setMonitorsPaused(services, monitorIds, false))}
+      />
+      <BarButton label="Mute" icon={BellOff} isEnabled={isEnabled} onPress={() => setVisibleSheet('mute')} />
+      <BarButton
+        label="Move"
+        icon={FolderInput}
+        isEnabled={isEnabled}
+        onPress={() => setVisibleSheet('move')}
+      />
+      <BarButton
+        label="Delete"
+        icon={Trash}
+        isDestructive
+        isEnabled={isEnabled}
+        onPress={() => setVisibleSheet('delete')}
+      />
+      <MuteSheet
+        title={`Mute ${countText}`}
+        mutedUntil={Math.max(0, ...monitors.map(({ mutedUntil }) => mutedUntil ?? 0))}
+        isVisible={visibleSheet === 'mute'}
+        onClose={closeSheet}
+        onSelect={(mutedUntil) =>
+          runBulkAction(mutedUntil > services.clock.now() ? 'Muted' : 'Unmuted', () =>
+            muteMonitors(services, monitorIds, mutedUntil),
+          )
+        }
+      />
+      <GroupPickerSheet
+        isVisible={visibleSheet === 'move'}
+        onClose={closeSheet}
+        onSelect={(groupId) => runBulkAction('Moved', () => moveMonitors(services, monitorIds, groupId))}
+      />
+      <DeleteMonitorsSheet
+        monitors={monitors}
+        isVisible={visibleSheet === 'delete'}
+        onClose={closeSheet}
+        onConfirm={() => runBulkAction('Deleted', () => deleteMonitors(services, monitorIds))}
+      />
+    </RowFrame>
+  );
+}
+
+const styles = StyleSheet.create({
+  bar: { flexDirection: 'row' },
+  button: { flex: 1, minHeight: 56, alignItems: 'center', justifyContent: 'center', gap: 3 },
+});

@@ -1,0 +1,86 @@
+import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
+import {
+  buildStatusStrip,
+  formatUptime,
+  getStripStartAt,
+  getUptimeRatio,
+  splitPeriod,
+  type StripLayout,
+  sumDurations,
+} from '@uptime/core/history/uptime';
+import { formatStatusCounts, type StatusCounts } from '@uptime/core/monitors/monitor-summary';
+import { DAY_MS } from '@uptime/core/time';
+import Check from 'lucide-react-native/icons/check';
+import type { ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { AppText } from '../../components/app-text';
+import { Card } from '../../components/card';
+import { IconBadge } from '../../components/icon';
+import { getStripStyle } from '../../components/monitors/tile-strip';
+import { STATUS_APPEARANCE } from '../../components/status-appearance';
+import { StatusStrip } from '../../components/status-strip';
+import { formatAge, TimeText } from '../../components/time-text';
+import { queryResolvedIncidents } from '../../database/queries/incident-history';
+import { queryDailyTotals } from '../../database/tables/daily-totals';
+import { useLiveQuery } from '../../hooks/use-live-query';
+import { getOverallStatus } from './overall-status';
+import type { DashboardData } from './use-dashboard-data';
+
+const STRIP_LAYOUT: StripLayout = { barCount: 30, barMs: DAY_MS };
+
+export function SummaryCard({ data, counts }: { data: DashboardData; counts: StatusCounts }): ReactNode {
+  const { entries, context, network, now } = data;
+  const dailyTotals = useLiveQuery(queryDailyTotals) ?? [];
+  const lastIncidents = useLiveQuery((database) => queryResolvedIncidents(database, 1));
+  const { status, sentence } = getOverallStatus(counts, !network.isConnected);
+  const { icon, tone } = STATUS_APPEARANCE[status];
+
+  const unaggregatedBuckets = entries
+    .flatMap(({ monitor }) => getUnaggregatedPeriods(monitor, context, now))
+    .flatMap((period) => splitPeriod(period, DAY_MS));
+  const stripStartAt = getStripStartAt(STRIP_LAYOUT, now);
+  const buckets = [...dailyTotals, ...unaggregatedBuckets].filter(
+    ({ startAt }) => startAt >= stripStartAt && startAt <= now,
+  );
+
+  function getSubtitle(currentTime: number): string {
+    if (status === 'unlisted') return formatStatusCounts(counts);
+    if (status !== 'up' || lastIncidents === undefined)
+      return `${counts.up} of ${entries.length - counts.unlisted} ${network.isConnected ? 'up' : 'up when last checked'}`;
+    const resolvedAt = lastIncidents[0]?.resolvedAt ?? null;
+    return resolvedAt === null
+      ? 'No recent incidents'
+      : `Last incident ${formatAge(resolvedAt, currentTime)}`;
+  }
+
+  return (
+    <Card accessible style={styles.card}>
+      <View style={styles.header}>
+        <IconBadge icon={status === 'up' ? Check : icon} tone={tone} isRound />
+        <View style={styles.texts}>
+          <AppText variant="heading">{sentence}</AppText>
+          <TimeText variant="caption" color="onSurfaceVariant" getText={getSubtitle} />
+        </View>
+        <View style={styles.uptime}>
+          <AppText variant="heading" isTabular maxFontSizeMultiplier={1.3}>
+            {formatUptime(getUptimeRatio(sumDurations(buckets)))}
+          </AppText>
+          <AppText variant="caption" color="onSurfaceVariant" maxFontSizeMultiplier={1.3}>
+            30 days
+          </AppText>
+        </View>
+      </View>
+      <View style={getStripStyle(status)}>
+        <StatusStrip bars={buildStatusStrip(buckets, STRIP_LAYOUT, now)} height={28} />
+      </View>
+    </Card>
+  );
+}
+
+const styles = StyleSheet.create({
+  card: { gap: 14 },
+  header: { flexDirection: 'row', alignItems: 'center', gap: 10 },
+  texts: { flex: 1 },
+  uptime: { alignItems: 'flex-end' },
+});

@@ -1,0 +1,125 @@
+import { PlanLimitError } from '@uptime/core/entitlements';
+import { buildGroup } from '@uptime/dev/builders';
+import { HOME_WIFI } from '@uptime/dev/fakes/network-info';
+import { createImportServices, previewImport, readImportFixture } from '@uptime/test/support/import-preview';
+import { insertRows, setPlan } from '@uptime/test/support/seed';
+import { createTestServices } from '@uptime/test/support/sqlite-services';
+import type { TestServices } from '@uptime/test/support/test-services';
+
+import { groupsTable, queryGroups } from '../../../database/tables/groups';
+import { queryMonitors } from '../../../database/tables/monitors';
+import { importMonitors } from './import-monitors';
+
+const FORTY_ROWS = [
+  'url,group',
+  ...Array.from({ length: 40 }, (_, index) => `host${index}.example.com,Fleet`),
+].join('\n');
+
+let services: TestServices;
+beforeEach(() => {
+  services = createImportServices();
+});
+
+async function importText(text: string) {
+  return importMonitors(services, (await previewImport(text, services)).newItems);
+}
+
+it('stores forty monitors', async () => {
+  await setPlan(services, 'pro');
+
+  await importText(FORTY_ROWS);
+
+  expect(await queryMonitors(services.database).fetch()).toHaveLength(40);
+});
+
+it('creates no monitor and no group beyond the free limit', async () => {
+  await expect(importText(FORTY_ROWS)).rejects.toThrow(PlanLimitError);
+
+  expect([
+    ...(await queryMonitors(services.database).fetch()),
+    ...(await queryGroups(services.database).fetch()),
+  ]).toEqual([]);
+});
+
+it('creates only the groups that do not exist in any letter case', async () => {
+  await insertRows(services, groupsTable, [buildGroup({ name: 'PRODUCTION' })]);
+
+  await importText(readImportFixture('monitors.csv'));
+
+  expect(await queryGroups(services.database).fetch()).toMatchObject([
+    { name: 'PRODUCTION' },
+    { name: 'Home lab' },
+  ]);
+});
+
+it('restricts only LAN targets to the current Wi-Fi', async () => {
+  expect((await importText('example.com\nnas.lan')).map(({ allowedNetworks }) => allowedNetworks)).toEqual([
+    null,
+    [HOME_WIFI],
+  ]);
+});
+
+it('stores no secret in a monitor', async () => {
+  expect(JSON.stringify(await importText(readImportFixture('kuma-backup.json')))).not.toContain('-secret');
+});
+
+it.each(['monitors.csv', 'kuma-backup.json', 'gatus.yaml'])(
+  'finds nothing new in %s the second time',
+  async (fileName) => {
+    await importText(readImportFixture(fileName));
+
+    expect((await previewImport(readImportFixture(fileName), services)).newItems).toEqual([]);
+  },
+);
+
+it('skips an entry that repeats an earlier one', async () => {
+  expect(await importText('example.com\nHTTPS://example.com/')).toHaveLength(1);
+});
+
+it.each([
+  ['group', 'name,type,group\nBackup,heartbeat,NAS\nBackup,heartbeat,VPS'],
+  ['paused state', 'url,paused\nexample.com,yes\nexample.com,no'],
+  ['credentials', 'https://ann:1@example.com\nhttps://bob:2@example.com'],
+])('keeps two entries that differ only in their %s', async (_difference, text) => {
+  expect(await importText(text)).toHaveLength(2);
+});
+
+it('offers an existing target with other conditions as new', async () => {
+  await importText('example.com');
+
+  const { newItems } = await previewImport('url,keyword\nexample.com,Cart', services);
+
+  expect(newItems[0]?.warnings).toEqual(['“example.com” already checks this target, with other settings.']);
+});
+
+it('rejects a heartbeat in a build without a relay', async () => {
+  const { rejectedItems } = await previewImport('name,type\nBackup,heartbeat', createTestServices());
+
+  expect(rejectedItems[0]?.reason).toContain('relay');
+});
+
+describe('a URL with a token', () => {
+  const url = 'https://example.com/botSECRET/getMe?apikey=SECRET';
+
+  it('reaches no row', async () => {
+    expect(JSON.stringify(await importText(`name,url\n${url},${url}`))).not.toContain('SECRET');
+  });
+
+  it('is not shown with the reason for its rejection', async () => {
+    const { rejectedItems } = await previewImport(url.replace('.com', '..com'), services);
+
+    expect(rejectedItems).toMatchObject([{ label: 'Line 1: “https://example..com/…/getMe”' }]);
+  });
+
+  it('is recognized in a second import', async () => {
+    await importText(url);
+
+    expect((await previewImport(url, services)).existingItems).toHaveLength(1);
+  });
+
+  it('is not a duplicate of a URL with another token', async () => {
+    await importText(url);
+
+    expect((await previewImport(`${url}2`, services)).newItems).toMatchObject([{ warnings: [] }]);
+  });
+});

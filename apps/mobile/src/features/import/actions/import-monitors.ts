@@ -1,0 +1,42 @@
+import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
+import type { Group } from '@uptime/core/monitors/group';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+
+import { groupsTable, queryGroups } from '../../../database/tables/groups';
+import { putRow } from '../../../database/transaction';
+import { getDefaultAllowedNetworks, readNetworkForHosts } from '../../../engine/checks/default-networks';
+import { buildNewGroup, findGroupByName } from '../../../engine/edits/edit-groups';
+import { createId } from '../../../engine/runtime/random-ids';
+import type { Services } from '../../../services/services';
+import { getConfigHost } from '../../monitors/actions/form-values';
+import { assertRelayCapacity } from '../../monitors/actions/save-form';
+import { createMonitors } from '../../monitors/actions/save-monitor';
+import type { NewItem } from './build-preview';
+
+function addMissingGroups(storedGroups: readonly Group[], items: readonly NewItem[]): Group[] {
+  const groups = [...storedGroups];
+  for (const { groupName } of items) {
+    if (groupName !== '' && !findGroupByName(groups, groupName))
+      groups.push(buildNewGroup(createId(), groupName, groups));
+  }
+  return groups;
+}
+
+/** Creates all of `items` with their groups, or nothing. Throws `PlanLimitError`. */
+export async function importMonitors(services: Services, items: readonly NewItem[]): Promise<Monitor[]> {
+  await assertRelayCapacity(services, items.filter(({ monitor }) => isRelayMonitor(monitor)).length);
+  const network = await readNetworkForHosts(
+    services,
+    items.map(({ monitor }) => getConfigHost(monitor.config)),
+  );
+  const storedGroups = await queryGroups(services.database).fetch();
+  const groups = addMissingGroups(storedGroups, items);
+
+  const drafts = items.map(({ monitor, groupName }) => ({
+    ...monitor,
+    groupId: findGroupByName(groups, groupName)?.id ?? null,
+    allowedNetworks: getDefaultAllowedNetworks(getConfigHost(monitor.config), network),
+  }));
+  const groupChanges = groups.slice(storedGroups.length).map((group) => putRow(groupsTable, group));
+  return createMonitors(services, drafts, groupChanges);
+}

@@ -1,0 +1,64 @@
+import { isMutedAt } from '@uptime/core/monitors/monitor-summary';
+import { MINUTE_MS } from '@uptime/core/time';
+import BellOff from 'lucide-react-native/icons/bell-off';
+import RefreshCw from 'lucide-react-native/icons/refresh-cw';
+import SquareTerminal from 'lucide-react-native/icons/square-terminal';
+import { type ReactNode, useState } from 'react';
+
+import { type ActionTile, ActionTiles } from '../../components/action-tiles';
+import { MuteSheet } from '../../components/monitors/mute-sheet';
+import { queryGroups } from '../../database/tables/groups';
+import { checkMonitorsNow } from '../../engine/checks/run-checks';
+import { runMonitoringCycle } from '../../engine/cycle/monitoring-cycle';
+import { muteGroup, muteMonitors } from '../../engine/edits/silence-alerts';
+import { useAction } from '../../hooks/use-action';
+import { useCurrentTime } from '../../hooks/use-clock-value';
+import { useLiveQuery } from '../../hooks/use-live-query';
+import { useServices } from '../../services/services-context';
+import { useOpenTerminal } from '../servers/hooks/use-open-terminal';
+import { type DisplayedIncident, getFailingMembers, getMonitorIds } from './components/displayed-incident';
+import { useIncidentMonitors, useLinkedServers } from './components/use-incidents';
+
+export function IncidentActions({ incident }: { incident: DisplayedIncident }): ReactNode {
+  const services = useServices();
+  const now = useCurrentTime(MINUTE_MS);
+  const openTerminal = useOpenTerminal();
+  const [isMuteSheetVisible, setIsMuteSheetVisible] = useState(false);
+  const monitors = useIncidentMonitors(incident.members);
+  const [server] = useLinkedServers(incident, monitors);
+  const groups = useLiveQuery(queryGroups);
+  const monitorIds = getMonitorIds(getFailingMembers(incident));
+  // Like the notification's Mute action, muting a group incident mutes its group.
+  const group = incident.monitorId === null ? groups?.find(({ id }) => id === incident.groupId) : undefined;
+  const mutedUntil = (group ?? monitors?.[0])?.mutedUntil ?? null;
+
+  const checkAction = useAction(() =>
+    Promise.all([checkMonitorsNow(services, monitorIds), runMonitoringCycle(services)]),
+  );
+  const muteAction = useAction((until: number) =>
+    group ? muteGroup(services, group.id, until) : muteMonitors(services, monitorIds, until),
+  );
+
+  const tiles: ActionTile[] = [
+    { label: 'Check now', icon: RefreshCw, onPress: checkAction.run, isLoading: checkAction.isRunning },
+    {
+      label: isMutedAt({ mutedUntil }, now) ? 'Muted' : 'Mute',
+      icon: BellOff,
+      onPress: () => setIsMuteSheetVisible(true),
+    },
+  ];
+  if (server) tiles.push({ label: 'Terminal', icon: SquareTerminal, onPress: () => openTerminal(server.id) });
+
+  return (
+    <>
+      <ActionTiles tiles={tiles} />
+      <MuteSheet
+        title={`Mute ${incident.name}`}
+        mutedUntil={mutedUntil}
+        isVisible={isMuteSheetVisible}
+        onClose={() => setIsMuteSheetVisible(false)}
+        onSelect={muteAction.run}
+      />
+    </>
+  );
+}

@@ -1,0 +1,71 @@
+import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { formatNameList } from '@uptime/core/text';
+import { formatDuration, MINUTE_MS } from '@uptime/core/time';
+import type { LucideIcon } from 'lucide-react-native';
+import BellOff from 'lucide-react-native/icons/bell-off';
+import BellRing from 'lucide-react-native/icons/bell-ring';
+import CircleCheck from 'lucide-react-native/icons/circle-check';
+import CircleX from 'lucide-react-native/icons/circle-x';
+import type { ReactNode } from 'react';
+
+import { RowCard } from '../../components/card';
+import { Icon } from '../../components/icon';
+import { ListRow } from '../../components/list-row';
+import { Section } from '../../components/section';
+import { useCurrentTime } from '../../hooks/use-clock-value';
+import type { ColorName } from '../../theme/colors';
+import type { DisplayedIncident } from './components/displayed-incident';
+import { formatShortTime } from './components/incident-text';
+
+interface TimelineEvent {
+  timestamp: number;
+  title: string;
+  subtitle?: string;
+  icon: LucideIcon;
+  color?: ColorName;
+}
+
+function buildFailureEvents(members: readonly PhoneIncident[], title: string): TimelineEvent[] {
+  const [first] = members;
+  if (first === undefined) return [];
+  const subtitle = formatNameList(members.map(({ name }) => name));
+  return [{ timestamp: first.startedAt, title, subtitle, icon: CircleX, color: 'statusDown' }];
+}
+
+/** Newest first. */
+function buildEvents(incident: DisplayedIncident): TimelineEvent[] {
+  const { owner, members, startedAt, alertedAt, acknowledgedAt, resolvedAt } = incident;
+  const events = [
+    ...buildFailureEvents(members.slice(0, 1), 'Went down'),
+    ...buildFailureEvents(members.slice(1), 'Also went down'),
+  ];
+  // The relay does not report when it sent its alerts.
+  if (owner === 'phone' && alertedAt !== null)
+    events.push({ timestamp: alertedAt, title: 'Last alert sent', icon: BellRing });
+  if (acknowledgedAt !== null)
+    events.push({ timestamp: acknowledgedAt, title: 'You acknowledged it', icon: BellOff });
+  if (resolvedAt !== null) {
+    const title = `Resolved after ${formatDuration(resolvedAt - startedAt)}`;
+    events.push({ timestamp: resolvedAt, title, icon: CircleCheck, color: 'statusUp' });
+  }
+  return events.sort((first, second) => first.timestamp - second.timestamp).reverse();
+}
+
+export function IncidentTimeline({ incident }: { incident: DisplayedIncident }): ReactNode {
+  const now = useCurrentTime(MINUTE_MS);
+  return (
+    <Section title="Timeline">
+      <RowCard>
+        {buildEvents(incident).map(({ timestamp, title, subtitle, icon, color }) => (
+          <ListRow
+            key={title}
+            title={title}
+            subtitle={subtitle}
+            value={formatShortTime(timestamp, now)}
+            leading={<Icon icon={icon} color={color} />}
+          />
+        ))}
+      </RowCard>
+    </Section>
+  );
+}

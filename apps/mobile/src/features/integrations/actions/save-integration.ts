@@ -1,0 +1,153 @@
+import { assertWithinLimit } from '@uptime/core/entitlements';
+import { isNetworkAllowed } from '@uptime/core/monitors/allowed-networks';
+import { type Integration, integrationSchema } from '@uptime/core/monitors/integration';
+import type { RemoteMonitor } from '@uptime/core/relay/integration-protocol';
+import { UserFacingError } from '@uptime/core/user-error';
+import type { PollResult } from '@uptime/providers/poll';
+import type { z } from 'zod';
+
+import { groupsTable, queryGroups } from '../../../database/tables/groups';
+import { integrationsTable, queryIntegrations } from '../../../database/tables/integrations';
+import { putRow } from '../../../database/transaction';
+import { commitChanges } from '../../../engine/commit/commit-changes';
+import { getPlan } from '../../../engine/context/plan';
+import { buildNewGroup } from '../../../engine/edits/edit-groups';
+import { fetchExternalMonitors } from '../../../engine/integrations/external-monitors';
+import { fetchIntegration } from '../../../engine/integrations/integration-snapshot';
+import { canRelayReach, getProviderOrigin } from '../../../engine/integrations/provider-address';
+import { pollIntegration } from '../../../engine/polling/poll-integration';
+import { commitPollResult } from '../../../engine/polling/store-sync';
+import { createId } from '../../../engine/runtime/random-ids';
+import {
+  buildCredentialsEntry,
+  type ProviderCredentials,
+  readConnection,
+} from '../../../engine/secrets/provider-credentials';
+import type { Services } from '../../../services/services';
+import { setKeyShared } from './real-time';
+import { updateIntegration } from './update-integration';
+
+// Parsing a draft with this schema also strips its credentials.
+const editableFieldsSchema = integrationSchema.pick({
+  provider: true,
+  name: true,
+  baseUrl: true,
+  pinnedFingerprint: true,
+  allowedNetworks: true,
+  profileIds: true,
+  isCritical: true,
+  escalationEnabled: true,
+});
+
+const TESTED_FIELDS = ['baseUrl', 'pinnedFingerprint', 'username', 'apiKey'] as const;
+
+export type IntegrationDraft = z.infer<typeof editableFieldsSchema> & ProviderCredentials;
+
+/** An edit would send the saved key to `origin`, which the user has not confirmed. */
+export class UnconfirmedOriginError extends Error {
+  readonly origin: string;
+
+  constructor(origin: string) {
+    super('confirmedOrigin must equal the origin of baseUrl when apiKey is unchanged');
+    this.origin = origin;
+  }
+}
+
+/** Rejects with a `UserFacingError`, which is a `ProviderError` after a request. */
+async function testConnection(
+  services: Services,
+  draft: IntegrationDraft,
+): Promise<Extract<PollResult, { isSuccess: true }>> {
+  const network = await services.networkInfo.getNetworkState();
+  if (!network.isConnected) throw new UserFacingError('This phone is offline.');
+  if (!isNetworkAllowed(draft.allowedNetworks, network)) {
+    throw new UserFacingError('This phone is not on a network listed under “Check from”.');
+  }
+  const result = await pollIntegration(services, draft, draft);
+  if (!result.isSuccess) throw result.error;
+  return result;
+}
+
+/** Every Uptime Kuma server numbers its monitors from 1, so another server's would inherit the stored histories. */
+async function assertNoIdCollision(
+  { database }: Services,
+  integrationId: string,
+  listedMonitors: readonly RemoteMonitor[],
+): Promise<void> {
+  const listedById = new Map(listedMonitors.map((monitor) => [monitor.remoteId, monitor]));
+  const storedMonitors = await fetchExternalMonitors(database, integrationId);
+  const hasSharedId = storedMonitors.some(({ config }) => listedById.has(config.remoteId));
+  const hasSharedMonitor = storedMonitors.some(({ name, config }) => {
+    const listed = listedById.get(config.remoteId);
+    return listed?.name === name || (config.target !== null && listed?.target === config.target);
+  });
+  if (hasSharedId && !hasSharedMonitor) {
+    throw new UserFacingError(
+      'This is another server, with other monitors. Connect it as a new integration, so that the histories stay separate.',
+    );
+  }
+}
+
+async function assertCanAddIntegration(services: Services): Promise<void> {
+  const integrations = await queryIntegrations(services.database).fetch();
+  assertWithinLimit(await getPlan(services), 'integrations', integrations.length);
+}
+
+/** Saves nothing unless the connection test passes. Returns the new id. Throws `PlanLimitError`. */
+export async function createIntegration(services: Services, draft: IntegrationDraft): Promise<string> {
+  const { database, clock } = services;
+  const integration: Integration = {
+    ...editableFieldsSchema.parse(draft),
+    id: createId(),
+    isKeyShared: false,
+    hasWebhook: false,
+    isLocked: false,
+    state: 'ok',
+    isStale: false,
+    syncedAt: null,
+    createdAt: clock.now(),
+  };
+  await assertCanAddIntegration(services);
+  const result = await testConnection(services, draft);
+  await commitChanges(services, async () => {
+    // Another integration may have been saved during the test.
+    await assertCanAddIntegration(services);
+    const group = buildNewGroup(integration.id, integration.name, await queryGroups(database).fetch());
+    return [putRow(integrationsTable, integration), putRow(groupsTable, { ...group, isIntegration: true })];
+  }, [buildCredentialsEntry(integration.id, draft)]);
+  await commitPollResult(services, integration, result);
+  return integration.id;
+}
+
+/**
+ * Stores only `changes`, so that other fields keep what was written while the form was open. Tests only a changed
+ * connection, so that the alert settings can be edited from any network. Throws `UnconfirmedOriginError`.
+ */
+export async function editIntegration(
+  services: Services,
+  integrationId: string,
+  changes: Partial<IntegrationDraft>,
+  confirmedOrigin: string | null = null,
+): Promise<void> {
+  const fields = editableFieldsSchema.partial().parse(changes);
+  const { integration, credentials } = await readConnection(services, integrationId);
+  if (integration === null) throw new UserFacingError('This integration has been removed.');
+  const stored = { ...integration, apiKey: null, username: null, ...credentials };
+  const draft = { ...stored, ...changes };
+  if (credentials !== null && TESTED_FIELDS.every((field) => draft[field] === stored[field]))
+    return updateIntegration(services, integrationId, fields);
+
+  const origin = getProviderOrigin(draft);
+  const usesSavedKey = draft.apiKey !== null && draft.apiKey === stored.apiKey;
+  if (usesSavedKey && origin !== getProviderOrigin(stored) && origin !== confirmedOrigin)
+    throw new UnconfirmedOriginError(origin);
+
+  const result = await testConnection(services, draft);
+  await assertNoIdCollision(services, integrationId, result.listing.monitors);
+  if (stored.isKeyShared && !canRelayReach(draft)) await setKeyShared(services, integrationId, false);
+  // The key is stored with the address at which it has worked.
+  const { baseUrl, pinnedFingerprint } = draft;
+  const secrets = [buildCredentialsEntry(integrationId, draft)];
+  await updateIntegration(services, integrationId, { ...fields, baseUrl, pinnedFingerprint }, secrets);
+  await commitPollResult(services, await fetchIntegration(services, integrationId), result);
+}

@@ -1,0 +1,97 @@
+import { hasRealTimeAlerts } from '@uptime/core/monitors/evaluator';
+import type { Integration } from '@uptime/core/monitors/integration';
+import { diffHideRequests } from '@uptime/providers/monitor-diff';
+
+import { groupsTable, queryGroup } from '../../../database/tables/groups';
+import { integrationsTable } from '../../../database/tables/integrations';
+import { monitorsTable } from '../../../database/tables/monitors';
+import { settingsTable } from '../../../database/tables/settings';
+import { deleteRow, putRow } from '../../../database/transaction';
+import { commitChanges } from '../../../engine/commit/commit-changes';
+import { deleteMonitors } from '../../../engine/edits/delete-monitors';
+import { deleteGroup } from '../../../engine/edits/edit-groups';
+import { fetchExternalMonitors, getInheritedFields } from '../../../engine/integrations/external-monitors';
+import {
+  buildDiffUpdates,
+  fetchIntegration,
+  getStoredListing,
+  loadIntegrationSnapshot,
+} from '../../../engine/integrations/integration-snapshot';
+import { getSyncStateSetting } from '../../../engine/integrations/sync-state';
+import type { AppChange } from '../../../engine/monitors/store-changes';
+import { enforcePlanLimits } from '../../../engine/plan/item-locks';
+import { buildTakeoverChanges } from '../../../engine/relay/incident-handover';
+import { syncWithRelay } from '../../../engine/relay/relay-sync';
+import { listSecretDeletions, type SecretEntry } from '../../../engine/secrets/secrets';
+import type { Services } from '../../../services/services';
+
+async function buildFieldChanges(
+  services: Services,
+  integrationId: string,
+  fields: Partial<Integration>,
+): Promise<AppChange[]> {
+  const snapshot = await loadIntegrationSnapshot(services, await fetchIntegration(services, integrationId));
+  const integration = { ...snapshot.integration, ...fields };
+  const group = await queryGroup(services.database, integrationId).fetch();
+  const isTakeover = hasRealTimeAlerts(snapshot.integration) && !hasRealTimeAlerts(integration);
+  return [
+    ...snapshot.monitors.map((monitor) =>
+      putRow(monitorsTable, { ...monitor, ...getInheritedFields(integration) }),
+    ),
+    putRow(integrationsTable, integration),
+    ...(group === null ? [] : [putRow(groupsTable, { ...group, name: integration.name })]),
+    ...(isTakeover ? await buildTakeoverChanges(services, snapshot) : []),
+  ];
+}
+
+/** Stores `fields` atomically with `secrets` and with their copies in the integration's group and monitors. */
+export async function updateIntegration(
+  services: Services,
+  integrationId: string,
+  fields: Partial<Integration>,
+  secrets: readonly SecretEntry[] = [],
+): Promise<void> {
+  await commitChanges(services, () => buildFieldChanges(services, integrationId, fields), secrets);
+}
+
+/** Closes their incidents. Skips a monitor that has been listed again. */
+export async function hideAbsentMonitors(
+  services: Services,
+  integrationId: string,
+  monitorIds: readonly string[],
+): Promise<void> {
+  const selectedIds = new Set(monitorIds);
+  await commitChanges(services, async () => {
+    const snapshot = await loadIntegrationSnapshot(services, await fetchIntegration(services, integrationId));
+    const requests = snapshot.monitors
+      .filter(({ id, config }) => selectedIds.has(id) && config.absence !== undefined)
+      .map(({ config, state }) => ({
+        remoteId: config.remoteId,
+        // The relay's clock dates a webhook, and can be ahead of the phone's.
+        hideRequestedAt: Math.max(services.clock.now(), state.checkedAt ?? 0),
+      }));
+    const diff = diffHideRequests(getStoredListing(snapshot), requests);
+    return buildDiffUpdates(services, snapshot, { ...diff, unchanged: [] });
+  });
+  // Fetches the closure of the incidents that the relay owns.
+  await syncWithRelay(services);
+}
+
+/** The integration's row goes last, so that the user can repeat an interrupted removal. */
+export async function removeIntegration(services: Services, integrationId: string): Promise<void> {
+  const { database } = services;
+  // Locking keeps a running sync from importing the monitors again, and deletes the integration from the relay.
+  await updateIntegration(services, integrationId, { isLocked: true });
+  const monitorIds = (await fetchExternalMonitors(database, integrationId)).map(({ id }) => id);
+  await deleteMonitors(services, monitorIds);
+  await deleteGroup(services, integrationId);
+  await commitChanges(
+    services,
+    () => [
+      deleteRow(integrationsTable, integrationId),
+      deleteRow(settingsTable, getSyncStateSetting(integrationId).key),
+    ],
+    listSecretDeletions('integration', integrationId),
+  );
+  await enforcePlanLimits(services);
+}

@@ -1,0 +1,79 @@
+import { getNextOccurrence } from '@uptime/core/monitors/maintenance-window';
+import { HOUR_MS } from '@uptime/core/time';
+import { START_AT } from '@uptime/dev/builders';
+
+import {
+  convertToWindowValues,
+  createWindowValues,
+  parseTimeOfDay,
+  windowFormSchema,
+  type WindowFormValues,
+} from './window-form';
+
+const DEFAULT_VALUES = createWindowValues({ monitorIds: ['nas'], groupIds: [] }, START_AT);
+const WEEKLY_VALUES: WindowFormValues = {
+  ...DEFAULT_VALUES,
+  kind: 'weekly',
+  weekdays: [0],
+  timeZone: 'Europe/Berlin',
+};
+
+describe('parseTimeOfDay', () => {
+  it.each([
+    ['2', 120],
+    [' 02:30 ', 150],
+    ['230', 150],
+    ['2.30 PM', 870],
+    ['12am', 0],
+    ['24:00', 0],
+  ])('parses %j', (text, value) => {
+    expect(parseTimeOfDay(text)).toEqual({ isValid: true, value });
+  });
+
+  it.each(['', '24:01', '2:60', '2:5', '13 pm', 'noon'])('rejects %j', (text) => {
+    expect(parseTimeOfDay(text).isValid).toBe(false);
+  });
+});
+
+describe('windowFormSchema', () => {
+  it('defaults to the next hour', () => {
+    expect(windowFormSchema.parse(DEFAULT_VALUES).schedule).toEqual({
+      kind: 'once',
+      startAt: START_AT,
+      endAt: START_AT + HOUR_MS,
+    });
+  });
+
+  it('ends a weekly window on the next day when the end time is earlier', () => {
+    const { schedule } = windowFormSchema.parse({ ...WEEKLY_VALUES, startTime: '23:00', endTime: '1:00' });
+
+    expect(schedule).toMatchObject({ startMinute: 1380, durationMin: 120 });
+  });
+
+  it('keeps a weekly window when nothing is edited', () => {
+    const fields = windowFormSchema.parse({ ...WEEKLY_VALUES, startTime: '23:00', endTime: '1:00' });
+
+    expect(windowFormSchema.parse(convertToWindowValues(fields, START_AT))).toEqual(fields);
+  });
+
+  it.each([
+    ['2027-03-20', '2027-03-21T03:00Z'],
+    ['2027-03-27', '2027-03-28T02:00Z'],
+    ['2027-10-23', '2027-10-24T02:00Z'],
+    ['2027-10-30', '2027-10-31T03:00Z'],
+  ])('starts at 04:00 in Berlin on the Sunday after %s', (date, expectedStart) => {
+    const { schedule } = windowFormSchema.parse({ ...WEEKLY_VALUES, startTime: '4', endTime: '5' });
+
+    expect(getNextOccurrence(schedule, Date.parse(date))?.startAt).toBe(Date.parse(expectedStart));
+  });
+
+  it.each<[Partial<WindowFormValues>, string]>([
+    [{ endDate: DEFAULT_VALUES.startDate, startTime: '10', endTime: '9' }, 'endTime'],
+    [{ kind: 'weekly', weekdays: [] }, 'weekdays'],
+    [{ scope: { monitorIds: [], groupIds: [] } }, 'scope'],
+  ])('reports the invalid field of %j', (values, expectedField) => {
+    const { error } = windowFormSchema.safeParse({ ...DEFAULT_VALUES, ...values });
+
+    expect(error?.issues.map(({ path }) => path[0])).toEqual([expectedField]);
+  });
+});

@@ -1,0 +1,139 @@
+import { createTextSchema, optionalNameSchema, unwrapResult } from '@uptime/checks/targets/field-schemas';
+import { acceptValue, rejectInput } from '@uptime/checks/targets/parse-result';
+import type { MaintenanceSchedule, MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
+import { getDeviceTimeZone, HOUR_MS } from '@uptime/core/time';
+import type { ParseResult } from '@uptime/core/user-error';
+import { format } from 'date-fns/format';
+import { set } from 'date-fns/set';
+import { startOfDay } from 'date-fns/startOfDay';
+import { z } from 'zod';
+
+export const DEFAULT_WINDOW_NAME = 'Maintenance';
+const MINUTES_PER_DAY = 24 * 60;
+const TIME_PATTERN = /^(\d{1,2})(?:[:.h ]?([0-5]\d))?\s*(?:([ap])\.?m\.?)?$/;
+
+export type WindowFields = Omit<MaintenanceWindow, 'id'>;
+export type WindowScope = Pick<MaintenanceWindow, 'monitorIds' | 'groupIds'>;
+
+/** Parses "2", "02:30", "0230", "2.30 pm" or "24:00" to minutes after midnight. */
+export function parseTimeOfDay(text: string): ParseResult<number> {
+  const [, hourText, minuteText = '0', dayPeriod] = TIME_PATTERN.exec(text.trim().toLowerCase()) ?? [];
+  const hour = Number(hourText);
+  const minute = Number(minuteText);
+  if (dayPeriod === undefined && hour * 60 + minute <= MINUTES_PER_DAY) {
+    return acceptValue((hour * 60 + minute) % MINUTES_PER_DAY);
+  }
+  if (dayPeriod !== undefined && hour >= 1 && hour <= 12) {
+    return acceptValue(((hour % 12) + (dayPeriod === 'p' ? 12 : 0)) * 60 + minute);
+  }
+  return rejectInput('Enter a time, such as 02:00 or 22:30.');
+}
+
+/** Formats as "02:30". A `minuteOfDay` past midnight wraps around. */
+export function formatTimeOfDay(minuteOfDay: number): string {
+  const parts = [Math.floor(minuteOfDay / 60) % 24, minuteOfDay % 60];
+  return parts.map((part) => String(part).padStart(2, '0')).join(':');
+}
+
+const scheduleFieldsSchema = z.object({
+  kind: z.enum(['once', 'weekly']),
+  /** The start of a day in the phone's time zone. Only a one-off window uses the two dates. */
+  startDate: z.number(),
+  endDate: z.number(),
+  startTime: createTextSchema(parseTimeOfDay),
+  endTime: createTextSchema(parseTimeOfDay),
+  weekdays: z.array(z.number()),
+  timeZone: z.string(),
+});
+type ScheduleFields = z.output<typeof scheduleFieldsSchema>;
+
+const fieldsSchema = scheduleFieldsSchema.extend({
+  name: optionalNameSchema,
+  scope: z
+    .object({ monitorIds: z.array(z.string()), groupIds: z.array(z.string()) })
+    .refine(
+      ({ monitorIds, groupIds }) => monitorIds.length + groupIds.length > 0,
+      'Choose at least one monitor or group.',
+    ),
+});
+export type WindowFormValues = z.input<typeof fieldsSchema>;
+
+function combineDateAndTime(date: number, minuteOfDay: number): ParseResult<number> {
+  const combined = set(date, { hours: Math.floor(minuteOfDay / 60), minutes: minuteOfDay % 60 });
+  const isSkipped = format(combined, 'HH:mm') !== formatTimeOfDay(minuteOfDay);
+  return isSkipped
+    ? rejectInput('The clocks skip this time on that day. Choose another.')
+    : acceptValue(combined.getTime());
+}
+
+function buildOnceSchedule(fields: ScheduleFields, context: z.RefinementCtx): MaintenanceSchedule {
+  const startAt = unwrapResult(combineDateAndTime(fields.startDate, fields.startTime), context, 'startTime');
+  const endAt = unwrapResult(combineDateAndTime(fields.endDate, fields.endTime), context, 'endTime');
+  if (endAt <= startAt)
+    context.addIssue({ code: 'custom', path: ['endTime'], message: 'It must end after it starts.' });
+  return { kind: 'once', startAt, endAt };
+}
+
+function buildWeeklySchedule(
+  { weekdays, startTime, endTime, timeZone }: ScheduleFields,
+  context: z.RefinementCtx,
+): MaintenanceSchedule {
+  if (weekdays.length === 0)
+    context.addIssue({ code: 'custom', path: ['weekdays'], message: 'Choose at least one day.' });
+  const endsNextDay = endTime <= startTime;
+  const durationMin = endTime - startTime + (endsNextDay ? MINUTES_PER_DAY : 0);
+  return { kind: 'weekly', weekdays, startMinute: startTime, durationMin, timeZone };
+}
+
+function buildSchedule(fields: ScheduleFields, context: z.RefinementCtx): MaintenanceSchedule {
+  return fields.kind === 'once' ? buildOnceSchedule(fields, context) : buildWeeklySchedule(fields, context);
+}
+
+/** Parses only the schedule, so that the form can preview it while other fields are incomplete. */
+export const scheduleFormSchema = scheduleFieldsSchema.transform(buildSchedule);
+
+export const windowFormSchema = fieldsSchema.transform((fields, context): WindowFields => ({
+  name: fields.name || DEFAULT_WINDOW_NAME,
+  schedule: buildSchedule(fields, context),
+  ...fields.scope,
+}));
+
+function convertRange(
+  startAt: number,
+  endAt: number,
+): Pick<WindowFormValues, 'startDate' | 'startTime' | 'endDate' | 'endTime'> {
+  return {
+    startDate: startOfDay(startAt).getTime(),
+    startTime: format(startAt, 'HH:mm'),
+    endDate: startOfDay(endAt).getTime(),
+    endTime: format(endAt, 'HH:mm'),
+  };
+}
+
+/** A one-off window of one hour that starts in the current minute. */
+export function createWindowValues(scope: WindowScope, now: number): WindowFormValues {
+  const weekdays = [new Date(now).getDay()];
+  return {
+    name: '',
+    kind: 'once',
+    ...convertRange(now, now + HOUR_MS),
+    weekdays,
+    timeZone: getDeviceTimeZone(),
+    scope,
+  };
+}
+
+export function convertToWindowValues(
+  { name, schedule, monitorIds, groupIds }: WindowFields,
+  now: number,
+): WindowFormValues {
+  const values = { ...createWindowValues({ monitorIds, groupIds }, now), name, kind: schedule.kind };
+  if (schedule.kind === 'once') return { ...values, ...convertRange(schedule.startAt, schedule.endAt) };
+  return {
+    ...values,
+    weekdays: schedule.weekdays,
+    timeZone: schedule.timeZone,
+    startTime: formatTimeOfDay(schedule.startMinute),
+    endTime: formatTimeOfDay(schedule.startMinute + schedule.durationMin),
+  };
+}

@@ -1,0 +1,187 @@
+import { getCheckHost } from '@uptime/checks/registry';
+import { formatExpectedStatuses } from '@uptime/checks/targets/expected-statuses';
+import { formatHeaderLines } from '@uptime/checks/targets/header-lines';
+import { getHostScope, type HostScope } from '@uptime/checks/targets/host-scope';
+import { DNS_PORT, formatEndpoint, formatUrlHost } from '@uptime/core/endpoint';
+import type { AllowedNetworks } from '@uptime/core/monitors/allowed-networks';
+import { MIN_INTERVAL_SEC, type Monitor } from '@uptime/core/monitors/monitor';
+import {
+  DEFAULT_CERTIFICATE_WARNING_DAYS,
+  DEFAULT_EXPECTED_STATUSES,
+  DEFAULT_GRACE_SEC,
+  type HttpSecrets,
+  type InboundConfig,
+  isCheckConfig,
+  MONITOR_TYPE_TRAITS,
+  type MonitorConfig,
+  monitorConfigSchema,
+  type MonitorType,
+} from '@uptime/core/monitors/monitor-config';
+import { getDeviceTimeZone } from '@uptime/core/time';
+
+import { createToken } from '../../../engine/runtime/random-ids';
+import { DAY_SEC } from './durations';
+
+export type FormType = Exclude<MonitorType, 'external'>;
+export const FORM_TYPES = monitorConfigSchema.options
+  .map(({ shape }) => shape.type.value)
+  .filter((type) => type !== 'external');
+
+/** The fields of every type, so that switching the type loses no input. Strings are as the user typed them. */
+export interface MonitorFormValues extends Pick<
+  Monitor,
+  | 'name'
+  | 'intervalSec'
+  | 'groupId'
+  | 'serverId'
+  | 'profileIds'
+  | 'isCritical'
+  | 'escalationEnabled'
+  | 'isPaused'
+> {
+  type: FormType;
+  /** The URL, host or queried name. */
+  address: string;
+  port: string;
+  expectedStatuses: string;
+  method: string;
+  keyword: string;
+  headers: string;
+  username: string;
+  password: string;
+  latencyThresholdMs: string;
+  recordType: string;
+  expectedValue: string;
+  resolver: string;
+  certificateWarningDays: string;
+  /** Applies only while the target's host is `host`. */
+  pin: { host: string; fingerprint: string } | null;
+  pingToken: string;
+  graceSec: number;
+  cronExpression: string;
+  timeZone: string;
+  /** Null selects the default. A choice with a `hostScope` applies only while the target has that scope. */
+  networkChoice: { allowedNetworks: AllowedNetworks; hostScope: HostScope | null } | null;
+}
+
+export function isInboundType(type: FormType): type is InboundConfig['type'] {
+  return MONITOR_TYPE_TRAITS[type].source === 'inbound';
+}
+
+export function getDefaultIntervalSec(type: FormType): number {
+  return isInboundType(type) ? DAY_SEC : MIN_INTERVAL_SEC;
+}
+
+/** Returns null for a monitor that the phone does not check. */
+export function getConfigHost(config: MonitorConfig): string | null {
+  return isCheckConfig(config) ? getCheckHost(config) : null;
+}
+
+/** Returns undefined when the default for `host` applies. */
+export function getChosenNetworks(
+  choice: MonitorFormValues['networkChoice'],
+  host: string | null,
+): AllowedNetworks | undefined {
+  if (choice === null) return undefined;
+  const hasScopeChanged =
+    choice.hostScope !== null && host !== null && choice.hostScope !== getHostScope(host);
+  return hasScopeChanged ? undefined : choice.allowedNetworks;
+}
+
+export function createFormValues(type: FormType, timeZone = getDeviceTimeZone()): MonitorFormValues {
+  return {
+    type,
+    name: '',
+    address: '',
+    port: '',
+    expectedStatuses: formatExpectedStatuses(DEFAULT_EXPECTED_STATUSES),
+    method: 'GET',
+    keyword: '',
+    headers: '',
+    username: '',
+    password: '',
+    latencyThresholdMs: '',
+    recordType: 'A',
+    expectedValue: '',
+    resolver: '',
+    certificateWarningDays: String(DEFAULT_CERTIFICATE_WARNING_DAYS),
+    pin: null,
+    pingToken: createToken(),
+    graceSec: DEFAULT_GRACE_SEC,
+    cronExpression: '',
+    timeZone,
+    networkChoice: null,
+    intervalSec: getDefaultIntervalSec(type),
+    groupId: null,
+    serverId: null,
+    profileIds: [],
+    isCritical: true,
+    escalationEnabled: true,
+    isPaused: false,
+  };
+}
+
+function buildPin(host: string, fingerprint: string | null): MonitorFormValues['pin'] {
+  return fingerprint === null ? null : { host, fingerprint };
+}
+
+function convertConfig(config: MonitorConfig): Partial<MonitorFormValues> {
+  switch (config.type) {
+    case 'http':
+      return {
+        address: config.url,
+        expectedStatuses: formatExpectedStatuses(config.expectedStatuses),
+        method: config.method,
+        keyword: config.keyword ?? '',
+        latencyThresholdMs: String(config.latencyThresholdMs ?? ''),
+        pin: buildPin(getCheckHost(config), config.pinnedFingerprint),
+      };
+    case 'dns':
+      return {
+        address: config.host,
+        recordType: config.recordType,
+        expectedValue: config.expectedValue ?? '',
+        resolver: config.resolver === null ? '' : formatEndpoint(config.resolver, DNS_PORT),
+      };
+    case 'tcp':
+      return {
+        address: formatUrlHost(config.host),
+        port: String(config.port),
+        latencyThresholdMs: String(config.latencyThresholdMs ?? ''),
+      };
+    case 'ping':
+      return { address: config.host, latencyThresholdMs: String(config.latencyThresholdMs ?? '') };
+    case 'tls':
+      return {
+        address: formatUrlHost(config.host),
+        port: String(config.port),
+        certificateWarningDays: String(config.certificateWarningDays),
+        pin: buildPin(config.host, config.pinnedFingerprint),
+      };
+    case 'heartbeat':
+      return {
+        pingToken: config.pingToken,
+        graceSec: config.graceSec,
+        ...(config.cron && { cronExpression: config.cron.expression, timeZone: config.cron.timeZone }),
+      };
+    case 'script':
+      return { pingToken: config.pingToken, graceSec: config.graceSec };
+    case 'external':
+      return {};
+  }
+}
+
+/** Returns null for an integration's monitor, which is read-only. */
+export function convertToFormValues(monitor: Monitor, secrets: HttpSecrets | null): MonitorFormValues | null {
+  const { id, config, allowedNetworks, isLocked, mutedUntil, createdAt, state, ...commonFields } = monitor;
+  if (config.type === 'external') return null;
+  const host = getConfigHost(config);
+  return {
+    ...createFormValues(config.type),
+    ...commonFields,
+    ...convertConfig(config),
+    ...secrets?.credentials,
+    headers: formatHeaderLines(secrets?.headers ?? []),
+    networkChoice: host === null ? null : { allowedNetworks, hostScope: getHostScope(host) },
+  };
+}

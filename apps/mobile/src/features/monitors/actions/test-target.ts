@@ -1,0 +1,38 @@
+import { getUrlEndpoint } from '@uptime/core/endpoint';
+import type { CheckReport } from '@uptime/core/monitors/check-result';
+import type { CheckConfig, HttpSecrets, TlsConfig } from '@uptime/core/monitors/monitor-config';
+
+import { checkTarget } from '../../../engine/checks/check-monitor';
+import { getNetworkReport } from '../../../engine/checks/connectivity';
+import type { Services } from '../../../services/services';
+import type { MonitorTarget } from './target-schema';
+
+export interface TestReport extends CheckReport {
+  /** Set for an HTTPS URL that passed: "83 days left". */
+  certificateSummary?: string;
+}
+
+/** Returns a check of the certificate that `config` connects with, or null when it uses no TLS. */
+export function getCertificateConfig(config: MonitorTarget['config'] | undefined): TlsConfig | null {
+  if (config?.type === 'tls') return config;
+  if (config?.type !== 'http' || !config.url.startsWith('https:')) return null;
+  const { url, pinnedFingerprint } = config;
+  return { type: 'tls', ...getUrlEndpoint(url), certificateWarningDays: 0, pinnedFingerprint };
+}
+
+/** Ignores the monitor's allowed networks, because the user asked for this check. */
+export async function testTarget(
+  services: Services,
+  config: CheckConfig,
+  httpSecrets: HttpSecrets | null,
+  signal: AbortSignal,
+): Promise<TestReport> {
+  const offlineReport = getNetworkReport(null, await services.networkInfo.getNetworkState());
+  if (offlineReport !== null) return offlineReport;
+
+  const report = await checkTarget(services, config, httpSecrets, signal);
+  const certificateConfig = getCertificateConfig(config);
+  if (config.type !== 'http' || certificateConfig === null || report.outcome !== 'up') return report;
+  const { outcome, summary } = await checkTarget(services, certificateConfig, null, signal);
+  return outcome === 'up' || outcome === 'degraded' ? { ...report, certificateSummary: summary } : report;
+}

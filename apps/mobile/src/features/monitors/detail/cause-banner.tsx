@@ -1,0 +1,119 @@
+import { MISSING_URL_REPORT } from '@uptime/checks/http/http-check';
+import { getUrlEndpoint } from '@uptime/core/endpoint';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { canPinCertificate } from '@uptime/core/monitors/monitor-config';
+import { router } from 'expo-router';
+import CircleQuestionMark from 'lucide-react-native/icons/circle-question-mark';
+import KeyRound from 'lucide-react-native/icons/key-round';
+import ShieldAlert from 'lucide-react-native/icons/shield-alert';
+import WifiOff from 'lucide-react-native/icons/wifi-off';
+import { type ReactNode, useState } from 'react';
+
+import { Banner } from '../../../components/banner';
+import { LocalNetworkBanner, OtherNetworkBanner } from '../../../components/monitors/network-banners';
+import { TrustCertificateSheet } from '../../../components/monitors/trust-certificate-sheet';
+import { checkMonitorsNow } from '../../../engine/checks/run-checks';
+import { updateMonitors } from '../../../engine/edits/update-monitors';
+import { useAction } from '../../../hooks/use-action';
+import { useNetworkState } from '../../../hooks/use-network-state';
+import { useServices } from '../../../services/services-context';
+
+function CertificateBanner({ monitor: { id, config, state } }: { monitor: Monitor }): ReactNode {
+  const services = useServices();
+  const [isSheetVisible, setIsSheetVisible] = useState(false);
+  const trustAction = useAction(async (pinnedFingerprint: string) => {
+    await updateMonitors(services, [id], (stored) =>
+      canPinCertificate(stored.config) ? { config: { ...stored.config, pinnedFingerprint } } : {},
+    );
+    await checkMonitorsNow(services, [id]);
+  });
+  if (!canPinCertificate(config)) return null;
+  const { host, port } = config.type === 'http' ? getUrlEndpoint(config.url) : config;
+  return (
+    <>
+      <Banner
+        tone="accent"
+        icon={ShieldAlert}
+        title={
+          state.cause === 'certificate_mismatch'
+            ? 'Did you replace the certificate?'
+            : 'Is this your own certificate?'
+        }
+        message="Compare its fingerprint with the server’s, then trust it for this monitor."
+        action={{ label: 'Review certificate', onPress: () => setIsSheetVisible(true) }}
+      />
+      <TrustCertificateSheet
+        host={host}
+        port={port}
+        pinnedFingerprint={config.pinnedFingerprint}
+        isVisible={isSheetVisible}
+        onClose={() => setIsSheetVisible(false)}
+        onTrust={trustAction.run}
+      />
+    </>
+  );
+}
+
+/** Explains `state.cause` and offers its fix. */
+export function CauseBanner({ monitor }: { monitor: Monitor }): ReactNode {
+  const services = useServices();
+  const network = useNetworkState();
+  const checkAction = useAction(() => checkMonitorsNow(services, [monitor.id]));
+  const retryProps = {
+    tone: 'neutral',
+    isLoading: checkAction.isRunning,
+    action: { label: 'Check again', onPress: checkAction.run },
+  } as const;
+
+  switch (monitor.state.cause) {
+    case null:
+      return null;
+    case 'offline':
+      // The screen shows `OfflineBanner` until the phone reconnects.
+      if (network?.isConnected !== true) return null;
+      return <Banner {...retryProps} icon={WifiOff} title="This phone was offline" />;
+    case 'no_internet':
+      return (
+        <Banner
+          {...retryProps}
+          icon={WifiOff}
+          title="This network has no internet"
+          message="If it has a sign-in page, sign in first."
+        />
+      );
+    case 'cancelled':
+      return <Banner {...retryProps} icon={CircleQuestionMark} title="The last check was interrupted" />;
+    case 'network_not_allowed':
+      return <OtherNetworkBanner monitors={[monitor]} wifi={network?.wifi ?? null} />;
+    case 'local_network_denied':
+      return <LocalNetworkBanner />;
+    case 'secret_missing': {
+      const isUrlMissing = monitor.state.summary === MISSING_URL_REPORT.summary;
+      return (
+        <Banner
+          tone="degraded"
+          icon={KeyRound}
+          title={isUrlMissing ? 'Parts of its URL are missing' : 'Its credentials are missing'}
+          message="They are not in this phone’s keychain, so it can’t be checked."
+          action={{
+            label: isUrlMissing ? 'Enter URL' : 'Enter credentials',
+            onPress: () => router.navigate({ pathname: '/monitor-form', params: { id: monitor.id } }),
+          }}
+        />
+      );
+    }
+    case 'keychain_unreadable':
+      return (
+        <Banner
+          {...retryProps}
+          tone="degraded"
+          icon={KeyRound}
+          title="Its credentials can’t be read"
+          message="This phone’s keychain gave an error. Unlock or restart the phone."
+        />
+      );
+    case 'certificate_untrusted':
+    case 'certificate_mismatch':
+      return <CertificateBanner monitor={monitor} />;
+  }
+}

@@ -1,0 +1,124 @@
+import { RESULT_RETENTION_MS } from '@uptime/core/monitors/check-result';
+import { isCheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
+import { getBucketStart, HOUR_MS } from '@uptime/core/time';
+import { Stack, useLocalSearchParams } from 'expo-router';
+import Ellipsis from 'lucide-react-native/icons/ellipsis';
+import { type ReactNode, useState } from 'react';
+
+import { LoadingState } from '../../../components/empty-state';
+import { IconButton } from '../../../components/icon-button';
+import { MissingItemScreen } from '../../../components/missing-item-screen';
+import { OfflineBanner } from '../../../components/monitors/network-banners';
+import { UnsentChangesBanner } from '../../../components/relay/unsent-changes-banner';
+import { ScreenScroll } from '../../../components/screen-scroll';
+import { StackScreen } from '../../../components/stack-screen';
+import { queryHourlyAggregates } from '../../../database/tables/hourly-aggregates';
+import { runMonitoringCycle } from '../../../engine/cycle/monitoring-cycle';
+import { deleteMonitors } from '../../../engine/edits/delete-monitors';
+import { navigateBack } from '../../../hooks/navigation';
+import { useAction } from '../../../hooks/use-action';
+import { useLiveQuery } from '../../../hooks/use-live-query';
+import { useNetworkState } from '../../../hooks/use-network-state';
+import { useToast } from '../../../hooks/use-toast';
+import { useServices } from '../../../services/services-context';
+import { PingSetup } from '../ping-setup/ping-setup';
+import { CauseBanner } from './cause-banner';
+import { LatencyCard } from './latency-card';
+import { MonitorActions } from './monitor-actions';
+import { MonitorHeader } from './monitor-header';
+import { DetailsSection, HistorySection, IncidentsSection } from './monitor-sections';
+import { type MonitorSheetName, MonitorSheets } from './monitor-sheets';
+import { MutedBanner, StatusBanner } from './status-banner';
+import { UptimeCard } from './uptime-card';
+import { type MonitorDetail, useMonitorDetail, useRecentIncidents } from './use-monitor-detail';
+
+// On iOS 26 a swipe to the right anywhere goes back by default, including one that reads the chart.
+const SCREEN_OPTIONS = { fullScreenGestureEnabled: false };
+
+function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () => void }): ReactNode {
+  const services = useServices();
+  const { monitor, status, now } = detail;
+  const { id, config } = monitor;
+  const minStartAt = getBucketStart(now, HOUR_MS) - RESULT_RETENTION_MS;
+  const aggregates = useLiveQuery(
+    (database) => queryHourlyAggregates(database, id, minStartAt),
+    [id, minStartAt],
+  );
+  const incidents = useRecentIncidents(id);
+  const isOffline = useNetworkState()?.isConnected === false;
+  const refreshAction = useAction(() => runMonitoringCycle(services));
+  if (aggregates === undefined || incidents === undefined) return <LoadingState />;
+
+  const hasLatency =
+    config.type === 'external'
+      ? aggregates.some(({ latencyCount }) => latencyCount > 0)
+      : isCheckConfig(config);
+  const pingSetup = isInboundConfig(config) && <PingSetup config={config} monitorId={id} />;
+  // Until the first ping, setting up the job is the only thing to do.
+  const isSetupFirst = monitor.state.checkedAt === null && !monitor.isPaused;
+  return (
+    <ScreenScroll refreshAction={refreshAction}>
+      <MonitorHeader detail={detail} />
+      <MonitorActions detail={detail} onMute={onMute} />
+      {isOffline && <OfflineBanner />}
+      <UnsentChangesBanner subjectIds={[id, monitor.groupId]} />
+      <StatusBanner detail={detail} openIncident={incidents.find(({ resolvedAt }) => resolvedAt === null)} />
+      {status === monitor.state.status && <CauseBanner monitor={monitor} />}
+      <MutedBanner detail={detail} />
+      {isSetupFirst && pingSetup}
+      <UptimeCard detail={detail} aggregates={aggregates} />
+      {hasLatency && <LatencyCard detail={detail} aggregates={aggregates} incidents={incidents} />}
+      {!isSetupFirst && pingSetup}
+      <HistorySection monitorId={id} />
+      <IncidentsSection incidents={incidents} now={now} />
+      <DetailsSection detail={detail} />
+    </ScreenScroll>
+  );
+}
+
+function MonitorPage({ monitorId }: { monitorId: string }): ReactNode {
+  const services = useServices();
+  const showToast = useToast();
+  const detail = useMonitorDetail(monitorId);
+  const [visibleSheet, setVisibleSheet] = useState<MonitorSheetName | null>(null);
+  // Stays true during the back transition, which must not show "not found".
+  const [wasDeleteRequested, setWasDeleteRequested] = useState(false);
+  const deleteAction = useAction(async () => {
+    setWasDeleteRequested(true);
+    navigateBack();
+    await deleteMonitors(services, [monitorId]);
+    showToast('Monitor deleted');
+  });
+
+  if (detail === null && !wasDeleteRequested) return <MissingItemScreen itemName="Monitor" />;
+  if (!detail) {
+    return (
+      <StackScreen>
+        <LoadingState />
+      </StackScreen>
+    );
+  }
+  return (
+    <StackScreen
+      action={<IconButton icon={Ellipsis} label="More actions" onPress={() => setVisibleSheet('menu')} />}
+    >
+      <MonitorContent detail={detail} onMute={() => setVisibleSheet('mute')} />
+      <MonitorSheets
+        monitor={detail.monitor}
+        visibleSheet={visibleSheet}
+        setVisibleSheet={setVisibleSheet}
+        onDelete={deleteAction.run}
+      />
+    </StackScreen>
+  );
+}
+
+export function MonitorDetailScreen(): ReactNode {
+  const { id } = useLocalSearchParams<{ id: string }>();
+  return (
+    <>
+      <Stack.Screen options={SCREEN_OPTIONS} />
+      <MonitorPage key={id} monitorId={id} />
+    </>
+  );
+}

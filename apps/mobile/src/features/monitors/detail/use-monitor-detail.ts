@@ -1,0 +1,63 @@
+import type { Incident } from '@uptime/core/alerting/incident';
+import {
+  type DisplayStatus,
+  getDisplayStatus,
+  type StatusContext,
+} from '@uptime/core/monitors/display-status';
+import type { Group } from '@uptime/core/monitors/group';
+import type { Integration } from '@uptime/core/monitors/integration';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import type { Server } from '@uptime/core/servers/server';
+import { MINUTE_MS } from '@uptime/core/time';
+
+import { queryRecentMonitorIncidents } from '../../../database/queries/incident-history';
+import { queryGroups } from '../../../database/tables/groups';
+import { queryMonitor } from '../../../database/tables/monitors';
+import { queryServers } from '../../../database/tables/servers';
+import { useCurrentTime } from '../../../hooks/use-clock-value';
+import { useLiveQuery } from '../../../hooks/use-live-query';
+import { useStatusContext } from '../../../hooks/use-status-context';
+
+const MAX_INCIDENT_COUNT = 100;
+
+export interface MonitorDetail {
+  monitor: Monitor;
+  status: DisplayStatus;
+  group: Group | undefined;
+  server: Server | undefined;
+  /** Set for an external monitor. */
+  integration: Integration | undefined;
+  context: StatusContext;
+  now: number;
+}
+
+/** Returns undefined while loading, and null when no monitor has `monitorId`. */
+export function useMonitorDetail(monitorId: string): MonitorDetail | null | undefined {
+  const monitor = useLiveQuery((database) => queryMonitor(database, monitorId), [monitorId]);
+  const groups = useLiveQuery(queryGroups);
+  const servers = useLiveQuery(queryServers);
+  const context = useStatusContext();
+  const now = useCurrentTime(MINUTE_MS);
+  if (monitor === null) return null;
+  if (!monitor || !groups || !servers || !context) return undefined;
+  const { config } = monitor;
+  return {
+    monitor,
+    status: getDisplayStatus(monitor, context, now),
+    group: groups.find(({ id }) => id === monitor.groupId),
+    server: servers.find(({ id }) => id === monitor.serverId),
+    integration: context.integrations.find(
+      ({ id }) => config.type === 'external' && id === config.integrationId,
+    ),
+    context,
+    now,
+  };
+}
+
+/** Returns the newest first, and undefined while loading. */
+export function useRecentIncidents(monitorId: string): Incident[] | undefined {
+  return useLiveQuery(
+    (database) => queryRecentMonitorIncidents(database, monitorId, MAX_INCIDENT_COUNT),
+    [monitorId],
+  );
+}

@@ -1,0 +1,164 @@
+import { zodResolver } from '@hookform/resolvers/zod';
+import KeyRound from 'lucide-react-native/icons/key-round';
+import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
+import { type ReactNode, useEffect, useRef, useState } from 'react';
+import { FormProvider, useForm, useWatch } from 'react-hook-form';
+
+import { Banner } from '../../../components/banner';
+import { Button } from '../../../components/button';
+import { RowCard } from '../../../components/card';
+import { DiscardGuard } from '../../../components/discard-guard';
+import { EmptyState, LoadingState } from '../../../components/empty-state';
+import { HeaderButton } from '../../../components/header-button';
+import { MissingItemScreen } from '../../../components/missing-item-screen';
+import { ScreenScroll } from '../../../components/screen-scroll';
+import { Section } from '../../../components/section';
+import { StackScreen } from '../../../components/stack-screen';
+import { checkMonitorsNow } from '../../../engine/checks/run-checks';
+import { awaitAndReportErrors } from '../../../engine/delivery/app-failures';
+import { useNavigateBack } from '../../../hooks/navigation';
+import { useAction } from '../../../hooks/use-action';
+import { useErrorRevalidation } from '../../../hooks/use-error-revalidation';
+import { useToast } from '../../../hooks/use-toast';
+import { useServices } from '../../../services/services-context';
+import { monitorFormSchema, type ParsedMonitor } from '../actions/form-schema';
+import { type FormType, isInboundType } from '../actions/form-values';
+import { type InitialForm, loadMonitorForm, type MonitorFormParameters } from '../actions/load-form';
+import { saveMonitorForm } from '../actions/save-form';
+import { AlertsSection } from './alerts-section';
+import { DNS_SECTION } from './dns-section';
+import { PING_SECTION, TCP_SECTION, TLS_SECTION } from './host-sections';
+import { HTTP_SECTION } from './http-section';
+import { HEARTBEAT_SECTION, PushUrl, SCRIPT_SECTION } from './inbound-sections';
+import { TestBanner } from './test-banner';
+import { TypePicker } from './type-picker';
+import { AdvancedCard, type TypeSection } from './type-section';
+import { useSecretConfirmation } from './use-secret-confirmation';
+
+type LoadState = { status: 'loading' | 'failed' | 'missing' } | { status: 'loaded'; form: InitialForm };
+
+const SECTIONS_BY_TYPE: Record<FormType, TypeSection> = {
+  http: HTTP_SECTION,
+  dns: DNS_SECTION,
+  tcp: TCP_SECTION,
+  ping: PING_SECTION,
+  tls: TLS_SECTION,
+  heartbeat: HEARTBEAT_SECTION,
+  script: SCRIPT_SECTION,
+};
+
+function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
+  const { monitorId, values, saved, isUrlMissing } = initialForm;
+  const [areSecretsMissing, setAreSecretsMissing] = useState(initialForm.areSecretsMissing);
+  const services = useServices();
+  const navigateBack = useNavigateBack();
+  const showToast = useToast();
+  const isSavedRef = useRef(false);
+  const form = useForm({ defaultValues: values, resolver: zodResolver(monitorFormSchema) });
+  const type = useWatch({ control: form.control, name: 'type' });
+  const { title, footer, Rows, advanced } = SECTIONS_BY_TYPE[type];
+  const { confirmSecrets, confirmationSheet } = useSecretConfirmation(saved);
+
+  useErrorRevalidation(form);
+
+  async function saveMonitor(parsed: ParsedMonitor): Promise<void> {
+    const savedId = await saveMonitorForm(services, { ...initialForm, areSecretsMissing }, parsed);
+    void awaitAndReportErrors(services, [checkMonitorsNow(services, [savedId])]);
+    services.haptics.playFeedback('success');
+    if (monitorId === null) showToast('Monitor added');
+    isSavedRef.current = true;
+    navigateBack();
+  }
+
+  const saveAction = useAction(saveMonitor);
+
+  function submitForm(): void {
+    void form.handleSubmit(
+      (parsed) => confirmSecrets(parsed, () => saveAction.run(parsed)),
+      () => services.haptics.playFeedback('error'),
+    )();
+  }
+
+  return (
+    <StackScreen
+      isModal
+      title={monitorId === null ? 'New monitor' : 'Edit monitor'}
+      action={<HeaderButton label="Save" isLoading={saveAction.isRunning} onPress={submitForm} />}
+    >
+      <FormProvider {...form}>
+        <ScreenScroll>
+          <TypePicker />
+          {isUrlMissing && type === 'http' && (
+            <Banner
+              tone="degraded"
+              icon={KeyRound}
+              title="Enter the whole URL again"
+              message="The part shown as “…” is missing from this phone’s keychain."
+            />
+          )}
+          {areSecretsMissing && type === 'http' && (
+            <Banner
+              tone="degraded"
+              icon={KeyRound}
+              title="Enter the sign-in or headers again"
+              message="They are missing from this phone’s keychain. The fields are under “Advanced”."
+              action={{ label: 'Check without them', onPress: () => setAreSecretsMissing(false) }}
+            />
+          )}
+          <Section title={title} footer={footer}>
+            <RowCard>
+              <Rows />
+            </RowCard>
+          </Section>
+          {isInboundType(type) ? (
+            <PushUrl type={type} isDraft={monitorId === null || type !== values.type} />
+          ) : (
+            <TestBanner confirmSecrets={confirmSecrets} />
+          )}
+          <AlertsSection />
+          {advanced && <AdvancedCard key={type} {...advanced} />}
+        </ScreenScroll>
+      </FormProvider>
+      {confirmationSheet}
+      <DiscardGuard hasChanges={form.formState.isDirty} isSavedRef={isSavedRef} />
+    </StackScreen>
+  );
+}
+
+export function MonitorFormScreen({ id, duplicateId, type }: MonitorFormParameters): ReactNode {
+  const services = useServices();
+  const [state, setState] = useState<LoadState>({ status: 'loading' });
+  const isLoading = state.status === 'loading';
+
+  useEffect(() => {
+    if (!isLoading) return;
+    loadMonitorForm(services, { id, duplicateId, type }).then(
+      (form) => setState(form === null ? { status: 'missing' } : { status: 'loaded', form }),
+      (error: unknown) => {
+        services.crashReporter.reportError(error);
+        setState({ status: 'failed' });
+      },
+    );
+  }, [isLoading, services, id, duplicateId, type]);
+
+  if (state.status === 'loaded') return <MonitorForm initialForm={state.form} />;
+  if (state.status === 'missing') return <MissingItemScreen itemName="Monitor" />;
+  return (
+    <StackScreen isModal>
+      <ScreenScroll>
+        {isLoading ? (
+          <LoadingState />
+        ) : (
+          <EmptyState
+            icon={TriangleAlert}
+            tone="neutral"
+            title="Couldn’t open this monitor"
+            message="Its settings could not be read. Nothing was changed."
+          >
+            <Button label="Try again" onPress={() => setState({ status: 'loading' })} />
+          </EmptyState>
+        )}
+      </ScreenScroll>
+    </StackScreen>
+  );
+}

@@ -1,0 +1,112 @@
+import { isCheckConfig } from '@uptime/core/monitors/monitor-config';
+import CirclePlay from 'lucide-react-native/icons/circle-play';
+import ShieldCheck from 'lucide-react-native/icons/shield-check';
+import { type ReactNode, useEffect, useRef, useState } from 'react';
+import { useFormContext } from 'react-hook-form';
+
+import { Banner } from '../../../components/banner';
+import { Button } from '../../../components/button';
+import { STATUS_APPEARANCE } from '../../../components/status-appearance';
+import { useServices } from '../../../services/services-context';
+import type { ParsedMonitor } from '../actions/form-schema';
+import type { MonitorFormValues } from '../actions/form-values';
+import type { MonitorTarget } from '../actions/target-schema';
+import { type TestReport, testTarget } from '../actions/test-target';
+import { PinSheet } from './certificate-pin';
+import { useParsedTarget } from './use-monitor-form';
+import type { ConfirmSecrets } from './use-secret-confirmation';
+
+const MAX_TITLE_LENGTH = 32;
+
+interface TargetTest {
+  targetKey: string;
+  /** Null while the test runs. */
+  report: TestReport | null;
+}
+
+function getTargetKey({ config, httpSecrets }: MonitorTarget): string {
+  return JSON.stringify([config, httpSecrets]);
+}
+
+/** `test` is null until the current target has been tested, so an edit never leaves an outdated result. */
+function useTargetTest(confirmSecrets: ConfirmSecrets): { test: TargetTest | null; startTest: () => void } {
+  const services = useServices();
+  const { handleSubmit } = useFormContext<MonitorFormValues, unknown, ParsedMonitor>();
+  const target = useParsedTarget();
+  const [lastTest, setLastTest] = useState<TargetTest | null>(null);
+  const controllerRef = useRef<AbortController>(null);
+  useEffect(() => () => controllerRef.current?.abort(), []);
+
+  async function runTest({ config, httpSecrets }: ParsedMonitor): Promise<void> {
+    if (!isCheckConfig(config)) return;
+    controllerRef.current?.abort();
+    controllerRef.current = new AbortController();
+    const { signal } = controllerRef.current;
+    const targetKey = getTargetKey({ config, httpSecrets });
+    setLastTest({ targetKey, report: null });
+    const report = await testTarget(services, config, httpSecrets, signal);
+    if (!signal.aborted) setLastTest({ targetKey, report });
+  }
+
+  function startTest(): void {
+    void handleSubmit((parsed) => confirmSecrets(parsed, () => void runTest(parsed)))();
+  }
+
+  const isCurrent = target !== null && lastTest?.targetKey === getTargetKey(target);
+  return { test: isCurrent ? lastTest : null, startTest };
+}
+
+function getReportTexts({ outcome, summary, detail, certificateSummary }: TestReport): {
+  title: string;
+  message?: string;
+} {
+  if (outcome === 'down') return { title: 'The test failed', message: `${detail}. You can still save.` };
+  if (certificateSummary !== undefined)
+    return { title: detail, message: `Certificate valid, ${certificateSummary}` };
+  return detail.length > MAX_TITLE_LENGTH ? { title: summary, message: detail } : { title: detail };
+}
+
+/** Tests only on request, because a partly typed host must not receive the credentials. */
+export function TestBanner({ confirmSecrets }: { confirmSecrets: ConfirmSecrets }): ReactNode {
+  const { systemLinks } = useServices();
+  const { test, startTest } = useTargetTest(confirmSecrets);
+  const [isPinSheetOpen, setIsPinSheetOpen] = useState(false);
+  const report = test?.report;
+  const canPin = report?.cause === 'certificate_untrusted' || report?.cause === 'certificate_mismatch';
+
+  return (
+    <>
+      {report ? (
+        <Banner
+          {...STATUS_APPEARANCE[report.outcome]}
+          {...getReportTexts(report)}
+          action={{ label: 'Test again', onPress: startTest }}
+        />
+      ) : (
+        <Banner
+          tone="neutral"
+          icon={CirclePlay}
+          title={test === null ? 'Not tested yet' : 'Testing…'}
+          isLoading={test !== null}
+          action={test === null ? { label: 'Test now', onPress: startTest } : undefined}
+        />
+      )}
+      {canPin && (
+        <Button
+          label="Review certificate"
+          variant="secondary"
+          icon={ShieldCheck}
+          onPress={() => setIsPinSheetOpen(true)}
+        />
+      )}
+      {report?.cause === 'local_network_denied' && (
+        <Button
+          label="Open Settings"
+          variant="secondary"
+          onPress={() => void systemLinks.openAppSettings()}
+        />
+      )}
+      <PinSheet isVisible={isPinSheetOpen} onClose={() => setIsPinSheetOpen(false)} onPinned={startTest} />
+    </>
+  );
+}

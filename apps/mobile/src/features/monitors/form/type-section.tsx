@@ -1,0 +1,50 @@
+import ChevronDown from 'lucide-react-native/icons/chevron-down';
+import ChevronUp from 'lucide-react-native/icons/chevron-up';
+import { type ComponentType, type ReactNode, useState } from 'react';
+import { useFormContext, useFormState } from 'react-hook-form';
+
+import { RowCard } from '../../../components/card';
+import { Icon } from '../../../components/icon';
+import { ListRow } from '../../../components/list-row';
+import { createFormValues, type MonitorFormValues } from '../actions/form-values';
+
+export interface AdvancedOptions {
+  summary: string;
+  /** An error or a stored value in one of these fields expands "Advanced". */
+  fieldNames: readonly (keyof MonitorFormValues)[];
+  Rows: ComponentType;
+}
+
+/** The parts of the form that depend on the monitor's type. */
+export interface TypeSection {
+  title: string;
+  footer?: string;
+  Rows: ComponentType;
+  advanced?: AdvancedOptions;
+}
+
+function hasCustomValue(values: MonitorFormValues, fieldNames: AdvancedOptions['fieldNames']): boolean {
+  const defaultValues = createFormValues(values.type, values.timeZone);
+  return fieldNames.some((name) => values[name] !== defaultValues[name]);
+}
+
+export function AdvancedCard({ summary, fieldNames, Rows }: AdvancedOptions): ReactNode {
+  const { getValues } = useFormContext<MonitorFormValues>();
+  const { errors } = useFormState<MonitorFormValues>();
+  const [isExpanded, setIsExpanded] = useState(() => hasCustomValue(getValues(), fieldNames));
+  // Stored as state, so that the card does not collapse on the keystroke that fixes the error.
+  if (!isExpanded && fieldNames.some((name) => errors[name] !== undefined)) setIsExpanded(true);
+
+  return (
+    <RowCard>
+      <ListRow
+        title="Advanced"
+        subtitle={isExpanded ? undefined : summary}
+        aria-expanded={isExpanded}
+        trailing={<Icon icon={isExpanded ? ChevronUp : ChevronDown} size={18} />}
+        onPress={() => setIsExpanded(!isExpanded)}
+      />
+      {isExpanded && <Rows />}
+    </RowCard>
+  );
+}

@@ -1,0 +1,43 @@
+import { importKeyPair } from '@uptime/ssh/key-pair';
+import { KeyImportError } from '@uptime/ssh/shared/errors';
+import type { KeyPair } from '@uptime/ssh/shared/types';
+
+import { readSecret } from '../../../engine/secrets/secrets';
+import type { Services } from '../../../services/services';
+
+const MAX_KEY_FILE_BYTES = 32_768;
+const RENDER_DELAY_MS = 100;
+
+/** An unreadable entry counts as missing, so that the form can replace it. */
+async function readSavedKeyPair(services: Services, serverId: string): Promise<KeyPair | null> {
+  const privateKey = await readSecret(services, 'sshPrivateKey', serverId);
+  try {
+    return privateKey === null ? null : importKeyPair(privateKey);
+  } catch (error) {
+    if (error instanceof KeyImportError) return null;
+    throw error;
+  }
+}
+
+/** Returns what the form shows of a server's secrets. */
+export async function readSavedCredentials(
+  services: Services,
+  serverId: string,
+): Promise<{ keyPair: KeyPair | null; hasPassword: boolean }> {
+  const password = await readSecret(services, 'sshPassword', serverId);
+  return { keyPair: await readSavedKeyPair(services, serverId), hasPassword: password !== null };
+}
+
+/** Resolves with null when the user cancels the picker. */
+export async function pickKeyText({ files }: Services): Promise<string | null> {
+  const file = await files.pickFile();
+  if (file === null) return null;
+  if (file.sizeBytes > MAX_KEY_FILE_BYTES) throw new KeyImportError('not_a_key');
+  return new TextDecoder().decode(await file.readBytes());
+}
+
+export async function decryptKey({ clock }: Services, keyText: string, passphrase: string): Promise<KeyPair> {
+  // Decryption blocks the thread for seconds, so the progress state has to render first.
+  await clock.sleep(RENDER_DELAY_MS);
+  return importKeyPair(keyText, passphrase);
+}

@@ -1,0 +1,103 @@
+import { pickChangedFields } from '@uptime/core/edits';
+import { PlanLimitError } from '@uptime/core/entitlements';
+import type { Server } from '@uptime/core/servers/server';
+import { UserFacingError } from '@uptime/core/user-error';
+
+import { monitorsTable, queryServerMonitors } from '../../../database/tables/monitors';
+import { nfcTagsTable, queryNfcTags } from '../../../database/tables/nfc-tags';
+import { queryServer, serversTable } from '../../../database/tables/servers';
+import { deleteRow, putRow, runReadTransaction } from '../../../database/transaction';
+import { commitChanges } from '../../../engine/commit/commit-changes';
+import { enforcePlanLimits } from '../../../engine/plan/item-locks';
+import { listSecretDeletions, readSecret, type SecretEntry } from '../../../engine/secrets/secrets';
+import type { Services } from '../../../services/services';
+
+export interface Login {
+  server: Server;
+  /** The password or the private key, depending on `server.authType`. Null when it is not on this phone. */
+  secret: string | null;
+}
+
+export async function fetchServer({ database }: Services, serverId: string): Promise<Server> {
+  const server = await queryServer(database, serverId).fetch();
+  if (server === null) throw new UserFacingError('This server has been deleted.');
+  return server;
+}
+
+export async function fetchUnlockedServer(services: Services, serverId: string): Promise<Server> {
+  const server = await fetchServer(services, serverId);
+  if (server.isLocked) throw new PlanLimitError('servers');
+  return server;
+}
+
+/** Call it inside a transaction, so that the secret belongs to the row. */
+async function readLogin(services: Services, serverId: string): Promise<Login> {
+  const server = await fetchServer(services, serverId);
+  const kind = server.authType === 'password' ? 'sshPassword' : 'sshPrivateKey';
+  return { server, secret: await readSecret(services, kind, serverId) };
+}
+
+export function fetchLogin(services: Services, serverId: string): Promise<Login> {
+  return runReadTransaction(services.database, () => readLogin(services, serverId));
+}
+
+export function isSameEndpoint(first: Server, second: Server): boolean {
+  return first.host === second.host && first.port === second.port;
+}
+
+/** Compares only what a sign-in uses. */
+export function isSameLogin(first: Login, second: Login): boolean {
+  return (
+    isSameEndpoint(first.server, second.server) &&
+    first.server.hostKey?.fingerprint === second.server.hostKey?.fingerprint &&
+    first.server.username === second.server.username &&
+    first.server.authType === second.server.authType &&
+    first.secret === second.secret
+  );
+}
+
+/** The entries also delete the secret of the other `authType`. */
+export function listSecretEntries({ server: { id, authType }, secret }: Login): SecretEntry[] {
+  return [
+    { kind: 'sshPassword', ownerId: id, value: authType === 'password' ? secret : null },
+    { kind: 'sshPrivateKey', ownerId: id, value: authType === 'key' ? secret : null },
+  ];
+}
+
+/**
+ * Commits the differences from `saved` to `edited`, the secret included. It refuses when the stored login is no
+ * longer `saved`, because it would delete a credential that nobody confirmed, or pair one with another host.
+ */
+export function replaceLogin(services: Services, saved: Login, edited: Login): Promise<void> {
+  const entries = edited.secret === saved.secret ? [] : listSecretEntries(edited);
+  return commitChanges(
+    services,
+    async () => {
+      const stored = await readLogin(services, saved.server.id);
+      if (!isSameLogin(stored, saved))
+        throw new UserFacingError('This server’s sign-in has just changed. Try again.');
+      const server = { ...stored.server, ...pickChangedFields(saved.server, edited.server) };
+      return [putRow(serversTable, server)];
+    },
+    entries,
+  );
+}
+
+export async function deleteServer(services: Services, serverId: string): Promise<void> {
+  const { database } = services;
+  await commitChanges(
+    services,
+    async () => {
+      const monitors = await queryServerMonitors(database, serverId).fetch();
+      const tags = await queryNfcTags(database).fetch();
+      return [
+        deleteRow(serversTable, serverId),
+
+        ...monitors.map((monitor) => putRow(monitorsTable, { ...monitor, serverId: null })),
+        ...tags.filter((tag) => tag.serverId === serverId).map(({ id }) => deleteRow(nfcTagsTable, id)),
+      ];
+    },
+    listSecretDeletions('server', serverId),
+  );
+  await enforcePlanLimits(services);
+}

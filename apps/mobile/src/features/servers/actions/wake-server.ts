@@ -1,0 +1,73 @@
+import type { Endpoint } from '@uptime/core/endpoint';
+import { assertPaidFeature } from '@uptime/core/entitlements';
+import { toNetworkError } from '@uptime/core/network';
+import {
+  buildMagicPacket,
+  DEFAULT_BROADCAST_ADDRESS,
+  parseMacAddress,
+  WAKE_ON_LAN_PORT,
+} from '@uptime/core/servers/wake-on-lan';
+import { MINUTE_MS, SECOND_MS } from '@uptime/core/time';
+import { UserFacingError } from '@uptime/core/user-error';
+
+import { getPlan } from '../../../engine/context/plan';
+import type { Services } from '../../../services/services';
+import { measurePortLatency } from './reachability';
+import { fetchUnlockedServer } from './stored-server';
+
+export const WAKE_TIMEOUT_MS = 3 * MINUTE_MS;
+const POLL_INTERVAL_MS = 2 * SECOND_MS;
+const SEND_TIMEOUT_MS = 5 * SECOND_MS;
+
+export async function sendWakePacket(
+  services: Services,
+  serverId: string,
+): Promise<'sent' | 'no_mac_address'> {
+  assertPaidFeature(await getPlan(services), 'wakeOnLan');
+  const server = await fetchUnlockedServer(services, serverId);
+  const macAddress = parseMacAddress(server.macAddress ?? '');
+  if (!macAddress.isValid) return 'no_mac_address';
+  try {
+    await services.networkProbe.sendDatagram({
+      host: server.broadcastAddress ?? DEFAULT_BROADCAST_ADDRESS,
+      port: WAKE_ON_LAN_PORT,
+      payload: buildMagicPacket(macAddress.value),
+      expectsResponse: false,
+      timeoutMs: SEND_TIMEOUT_MS,
+    });
+    return 'sent';
+  } catch (error) {
+    throw new UserFacingError(
+      toNetworkError(error).code === 'local_network_denied'
+        ? 'To wake a server, allow local network access for this app in Settings.'
+        : 'The wake packet could not be sent. Join the server’s network and try again.',
+    );
+  }
+}
+
+async function waitUntilForeground({ appLifecycle }: Services): Promise<void> {
+  if (appLifecycle.isInForeground()) return;
+  await new Promise<void>((resolve) => {
+    const unsubscribe = appLifecycle.subscribe(() => {
+      unsubscribe();
+      resolve();
+    });
+  });
+}
+
+/** Polls only in the foreground. Resolves with false after `WAKE_TIMEOUT_MS`, or once `signal` has aborted. */
+export async function waitUntilReachable(
+  services: Services,
+  endpoint: Endpoint,
+  signal: AbortSignal,
+): Promise<boolean> {
+  const { clock } = services;
+  const deadlineAt = clock.now() + WAKE_TIMEOUT_MS;
+  while (!signal.aborted) {
+    if ((await measurePortLatency(services, endpoint)) !== null) return true;
+    if (clock.now() >= deadlineAt) return false;
+    await new Promise<void>((resolve) => clock.setTimer(resolve, POLL_INTERVAL_MS));
+    await waitUntilForeground(services);
+  }
+  return false;
+}

@@ -1,0 +1,74 @@
+import {
+  canStopContainer,
+  formatContainerStatus,
+  getContainerStatus,
+} from '@uptime/host/containers/container-status';
+import { router } from 'expo-router';
+import Play from 'lucide-react-native/icons/play';
+import RotateCw from 'lucide-react-native/icons/rotate-cw';
+import Square from 'lucide-react-native/icons/square';
+import type { ReactNode } from 'react';
+
+import { AppText } from '../../../components/app-text';
+import { IconButton } from '../../../components/icon-button';
+import { ListRow } from '../../../components/list-row';
+import { StatusIcon } from '../../../components/status-appearance';
+import { type ContainerControlProps, useContainerControl } from './use-container-control';
+
+interface ContainerRowProps extends ContainerControlProps {
+  serverId: string;
+  hasRestartButton?: boolean;
+}
+
+/** Drops the registry, namespace and digest: "ghcr.io/immich-app/server:v2@sha256:…" becomes "server:v2". */
+function shortenImageName(image: string): string {
+  return image.replace(/@.*/, '').replace(/^.*\//, '');
+}
+
+export function ContainerRow({ serverId, hasRestartButton, ...controlProps }: ContainerRowProps): ReactNode {
+  const { container } = controlProps;
+  const { requestAction, runningAction, confirmSheet } = useContainerControl(controlProps);
+  const canStop = canStopContainer(container);
+  return (
+    <ListRow
+      title={container.name}
+      accessibilityHint="Shows the logs"
+      leading={<StatusIcon status={getContainerStatus(container)} />}
+      subtitle={
+        <>
+          <AppText variant="footnote" color="onSurfaceVariant" isMono>
+            {shortenImageName(container.image)}
+          </AppText>
+          {hasRestartButton ? '\n' : ' · '}
+          {formatContainerStatus(container)}
+        </>
+      }
+      trailing={null}
+      onPress={() =>
+        router.navigate({
+          pathname: '/server/[id]/logs',
+          params: { id: serverId, container: container.name, runtime: container.runtime },
+        })
+      }
+      control={
+        <>
+          {hasRestartButton && canStop && (
+            <IconButton
+              icon={RotateCw}
+              label={`Restart ${container.name}`}
+              isLoading={runningAction === 'restart'}
+              onPress={() => requestAction('restart')}
+            />
+          )}
+          <IconButton
+            icon={canStop ? Square : Play}
+            label={`${canStop ? 'Stop' : 'Start'} ${container.name}`}
+            isLoading={runningAction === 'start' || runningAction === 'stop'}
+            onPress={() => requestAction(canStop ? 'stop' : 'start')}
+          />
+          {confirmSheet}
+        </>
+      }
+    />
+  );
+}

@@ -1,0 +1,44 @@
+import { formatUrlHost } from '@uptime/core/endpoint';
+import type { ReactNode } from 'react';
+import { useController, useFormContext } from 'react-hook-form';
+
+import { TextField } from '../../../components/text-field';
+import type { ServerFormValues } from '../actions/server-form-schema';
+import { parseSshAddress } from '../actions/ssh-address';
+
+/** After a paste and on blur, it moves a user and a port in its text to their own fields. */
+export function AddressField(): ReactNode {
+  const { setValue } = useFormContext<ServerFormValues>();
+  const { field, fieldState } = useController<ServerFormValues, 'address'>({ name: 'address' });
+
+  function splitAddress(text: string): void {
+    const address = parseSshAddress(text);
+    if (!address.isValid) return;
+    const { host, username, port } = address.value;
+    if (username === null && port === null) return;
+    const options = { shouldDirty: true, shouldValidate: true };
+    if (username !== null) setValue('username', username, options);
+    if (port !== null) setValue('port', String(port), options);
+    field.onChange(formatUrlHost(host));
+  }
+
+  function handleChangeText(text: string): void {
+    const isPaste = text.length > field.value.length + 1;
+    field.onChange(text);
+    if (isPaste) splitAddress(text);
+  }
+
+  return (
+    <TextField
+      ref={field.ref}
+      label="Host"
+      kind="address"
+      placeholder="nas.lan"
+      hint={field.value === '' ? 'Or paste: ssh user@host -p 22' : undefined}
+      value={field.value}
+      error={fieldState.error?.message}
+      onChangeText={handleChangeText}
+      onBlur={() => splitAddress(field.value)}
+    />
+  );
+}

@@ -1,0 +1,168 @@
+import { generateKeyPair, importKeyPair } from '@uptime/ssh/key-pair';
+import { KeyImportError } from '@uptime/ssh/shared/errors';
+import type { KeyPair } from '@uptime/ssh/shared/types';
+import CircleAlert from 'lucide-react-native/icons/circle-alert';
+import ClipboardPaste from 'lucide-react-native/icons/clipboard-paste';
+import FileKey from 'lucide-react-native/icons/file-key';
+import KeyRound from 'lucide-react-native/icons/key-round';
+import { type ReactNode, useState } from 'react';
+import { useController, useFormContext } from 'react-hook-form';
+
+import { Banner } from '../../../components/banner';
+import { Button } from '../../../components/button';
+import { RowCard } from '../../../components/card';
+import { CopyableText } from '../../../components/copyable-text';
+import { FormTextField } from '../../../components/form-text-field';
+import { Icon } from '../../../components/icon';
+import { ListRow } from '../../../components/list-row';
+import { Section } from '../../../components/section';
+import { SegmentedControl } from '../../../components/segmented-control';
+import { Sheet } from '../../../components/sheet';
+import { TextField } from '../../../components/text-field';
+import { useAction } from '../../../hooks/use-action';
+import { useServices } from '../../../services/services-context';
+import { decryptKey, pickKeyText } from '../actions/credentials';
+import type { ServerFormValues } from '../actions/server-form-schema';
+
+const AUTH_OPTIONS = [
+  { value: 'password', label: 'Password' },
+  { value: 'key', label: 'Key' },
+] as const;
+
+const FOOTERS = {
+  password: 'The password is saved in this phone’s keychain once it has worked.',
+  key: 'The private key stays in this phone’s keychain. Its public key belongs in ~/.ssh/authorized_keys on the server.',
+};
+
+interface PassphraseFormProps {
+  keyText: string;
+  onDecrypted: (keyPair: KeyPair) => void;
+}
+
+function PassphraseForm({ keyText, onDecrypted }: PassphraseFormProps): ReactNode {
+  const services = useServices();
+  const [passphrase, setPassphrase] = useState('');
+  const [errorMessage, setErrorMessage] = useState<string>();
+  const decryptAction = useAction(async () => {
+    setErrorMessage(undefined);
+    try {
+      onDecrypted(await decryptKey(services, keyText, passphrase));
+    } catch (error) {
+      if (!(error instanceof KeyImportError)) throw error;
+      setErrorMessage(error.message);
+    }
+  });
+  return (
+    <>
+      <RowCard>
+        <TextField
+          label="Passphrase"
+          kind="secret"
+          autoFocus
+          hint="It is needed only once. Unlocking takes a few seconds."
+          value={passphrase}
+          error={errorMessage}
+          onChangeText={setPassphrase}
+          onSubmitEditing={() => decryptAction.run()}
+        />
+      </RowCard>
+      <Button label="Unlock key" isLoading={decryptAction.isRunning} onPress={decryptAction.run} />
+    </>
+  );
+}
+
+/** The private key is never displayed: it goes from the clipboard or the file straight into the form's state. */
+function KeyField(): ReactNode {
+  const services = useServices();
+  const { setError, clearErrors } = useFormContext<ServerFormValues>();
+  const { field, fieldState } = useController<ServerFormValues, 'keyPair'>({ name: 'keyPair' });
+  const [encryptedKeyText, setEncryptedKeyText] = useState<string | null>(null);
+
+  function setKeyPair(keyPair: KeyPair | null): void {
+    setEncryptedKeyText(null);
+    clearErrors('keyPair');
+    field.onChange(keyPair);
+  }
+
+  function importKeyText(keyText: string | null): void {
+    if (keyText === null) return;
+    try {
+      setKeyPair(importKeyPair(keyText));
+    } catch (error) {
+      if (!(error instanceof KeyImportError)) throw error;
+      if (error.code === 'passphrase_required') setEncryptedKeyText(keyText);
+      else setError('keyPair', { message: error.message });
+    }
+  }
+
+  const pasteAction = useAction(() => services.clipboard.readText().then(importKeyText));
+  const pickAction = useAction(() => pickKeyText(services).then(importKeyText));
+  const keySources = [
+    { title: 'Paste a private key', icon: ClipboardPaste, onPress: pasteAction.run },
+    { title: 'Choose a key file', icon: FileKey, onPress: pickAction.run },
+    { title: 'Generate a new key', icon: KeyRound, onPress: () => setKeyPair(generateKeyPair()) },
+  ];
+
+  if (field.value !== null) {
+    return (
+      <RowCard>
+        <CopyableText label="Public key" text={field.value.publicKey} />
+        <ListRow
+          title="Use another key"
+          titleColor="primary"
+          trailing={null}
+          onPress={() => setKeyPair(null)}
+        />
+      </RowCard>
+    );
+  }
+  return (
+    <>
+      {fieldState.error?.message !== undefined && (
+        <Banner tone="down" icon={CircleAlert} title={fieldState.error.message} />
+      )}
+      <RowCard>
+        {keySources.map(({ title, icon, onPress }) => (
+          <ListRow
+            key={title}
+            title={title}
+            leading={<Icon icon={icon} color="primary" />}
+            trailing={null}
+            onPress={onPress}
+          />
+        ))}
+      </RowCard>
+      {encryptedKeyText !== null && (
+        <Sheet title="This key is protected" isVisible onClose={() => setEncryptedKeyText(null)}>
+          <PassphraseForm keyText={encryptedKeyText} onDecrypted={setKeyPair} />
+        </Sheet>
+      )}
+    </>
+  );
+}
+
+export function CredentialSection({ hasSavedPassword }: { hasSavedPassword: boolean }): ReactNode {
+  const { field } = useController<ServerFormValues, 'authType'>({ name: 'authType' });
+  return (
+    <Section title="Sign in with" footer={FOOTERS[field.value]}>
+      <SegmentedControl
+        label="Sign in with"
+        options={AUTH_OPTIONS}
+        value={field.value}
+        onChange={field.onChange}
+      />
+      {field.value === 'key' ? (
+        <KeyField />
+      ) : (
+        <RowCard>
+          <FormTextField
+            name="password"
+            label="Password"
+            kind="secret"
+            placeholder={hasSavedPassword ? 'Unchanged' : 'The user’s password'}
+          />
+        </RowCard>
+      )}
+    </Section>
+  );
+}

@@ -1,0 +1,177 @@
+import { zodResolver } from '@hookform/resolvers/zod';
+import { parseHost } from '@uptime/checks/targets/host';
+import type { Server } from '@uptime/core/servers/server';
+import { DEFAULT_BROADCAST_ADDRESS } from '@uptime/core/servers/wake-on-lan';
+import { useLocalSearchParams } from 'expo-router';
+import { type ReactNode, useCallback, useRef, useState } from 'react';
+import { FormProvider, useForm } from 'react-hook-form';
+
+import { RowCard } from '../../../components/card';
+import { DiscardGuard } from '../../../components/discard-guard';
+import { FormTextField } from '../../../components/form-text-field';
+import { HeaderButton } from '../../../components/header-button';
+import { MissingItemScreen } from '../../../components/missing-item-screen';
+import { ScreenScroll } from '../../../components/screen-scroll';
+import { Section } from '../../../components/section';
+import { StackScreen } from '../../../components/stack-screen';
+import { queryServer } from '../../../database/tables/servers';
+import { useNavigateBack } from '../../../hooks/navigation';
+import { useAbortSignal } from '../../../hooks/use-abort-signal';
+import { useAction } from '../../../hooks/use-action';
+import { useErrorRevalidation } from '../../../hooks/use-error-revalidation';
+import { useLiveQuery } from '../../../hooks/use-live-query';
+import { useSystemValue } from '../../../hooks/use-system-value';
+import type { Services } from '../../../services/services';
+import { useServices } from '../../../services/services-context';
+import { ServerTagsSection } from '../../automation/tags/server-tags-section';
+import { readSavedCredentials } from '../actions/credentials';
+import {
+  commitLoginChange,
+  type LoginChange,
+  prepareUnverifiedSave,
+  saveServer,
+  type ServerDraft,
+} from '../actions/save-server';
+import {
+  buildServerFormValues,
+  omitUnchangedFields,
+  serverFormSchema,
+  type ServerFormValues,
+} from '../actions/server-form-schema';
+import { SignInSheet } from '../components/sign-in-sheet';
+import { AddressField } from './address-field';
+import { CredentialSection } from './credential-section';
+import { type FailedSave, FailedSaveSheet } from './failed-save-sheet';
+import { HostKeySection } from './host-key-section';
+import { useSignInPrompt } from './use-sign-in-prompt';
+
+interface ServerFormProps {
+  /** Null for a new server. */
+  server: Server | null;
+  defaultValues: ServerFormValues;
+  hasSavedPassword?: boolean;
+}
+
+export function ServerForm({ server, defaultValues, hasSavedPassword = false }: ServerFormProps): ReactNode {
+  const navigateBack = useNavigateBack();
+  const services = useServices();
+  const form = useForm({ defaultValues, resolver: zodResolver(serverFormSchema) });
+  useErrorRevalidation(form);
+  const [initialServer] = useState(server);
+  const [initialKeyPair] = useState(defaultValues.keyPair);
+  const isSavedRef = useRef(false);
+  const createSignal = useAbortSignal();
+  const { prompt, showPrompt } = useSignInPrompt();
+  const [failedSave, setFailedSave] = useState<FailedSave | null>(null);
+
+  function closeSavedForm(): void {
+    isSavedRef.current = true;
+    services.haptics.playFeedback('success');
+    navigateBack();
+  }
+
+  async function submitValues(values: Required<ServerDraft>): Promise<void> {
+    const draft =
+      initialServer === null ? values : omitUnchangedFields(values, initialServer, initialKeyPair);
+    const failure = await saveServer(services, draft, { showPrompt, signal: createSignal() });
+    if (failure === null) return closeSavedForm();
+    if (failure.cause === 'cancelled') return;
+    services.haptics.playFeedback('error');
+    if (failure.cause === 'authentication_failed' && values.authType === 'password') {
+      form.setError('password', { message: failure.message }, { shouldFocus: true });
+    } else {
+      setFailedSave({ failure, change: await prepareUnverifiedSave(services, draft) });
+    }
+  }
+
+  const saveAction = useAction(submitValues);
+  const saveUnverifiedAction = useAction((change: LoginChange) =>
+    commitLoginChange(services, change).then(closeSavedForm),
+  );
+
+  return (
+    <StackScreen
+      title={server === null ? 'New server' : 'Edit server'}
+      isModal
+      action={
+        <HeaderButton
+          label="Save"
+          isLoading={saveAction.isRunning || saveUnverifiedAction.isRunning}
+          onPress={() => void form.handleSubmit((values) => saveAction.run(values))()}
+        />
+      }
+    >
+      <FormProvider {...form}>
+        <ScreenScroll>
+          <RowCard>
+            <AddressField />
+            <FormTextField name="port" label="Port" kind="number" />
+            <FormTextField name="username" label="User" kind="code" placeholder="admin" />
+            <FormTextField name="name" label="Name" placeholder="Same as the host" />
+          </RowCard>
+          <CredentialSection hasSavedPassword={hasSavedPassword} />
+          {server?.hostKey && <HostKeySection server={server} savedKey={server.hostKey} />}
+          <Section title="Wake-on-LAN" detail="Optional">
+            <RowCard>
+              <FormTextField
+                name="macAddress"
+                label="MAC address"
+                kind="code"
+                placeholder="AA:BB:CC:DD:EE:FF"
+              />
+              <FormTextField
+                name="broadcastAddress"
+                label="Broadcast address"
+                kind="address"
+                placeholder={DEFAULT_BROADCAST_ADDRESS}
+              />
+            </RowCard>
+          </Section>
+          <ServerTagsSection serverId={server?.id ?? null} />
+        </ScreenScroll>
+      </FormProvider>
+      <SignInSheet prompt={prompt} />
+      {failedSave && (
+        <FailedSaveSheet
+          {...failedSave}
+          onClose={() => setFailedSave(null)}
+          onSave={saveUnverifiedAction.run}
+        />
+      )}
+      <DiscardGuard hasChanges={form.formState.isDirty} isSavedRef={isSavedRef} />
+    </StackScreen>
+  );
+}
+
+function SavedServerForm({ server }: { server: Server }): ReactNode {
+  const credentials = useSystemValue(
+    useCallback((services: Services) => readSavedCredentials(services, server.id), [server.id]),
+  ).value;
+  if (credentials === undefined) return <StackScreen isModal>{null}</StackScreen>;
+  return (
+    <ServerForm
+      server={server}
+      defaultValues={buildServerFormValues(server, credentials.keyPair)}
+      hasSavedPassword={credentials.hasPassword}
+    />
+  );
+}
+
+function EditServerScreen({ serverId }: { serverId: string }): ReactNode {
+  const server = useLiveQuery((database) => queryServer(database, serverId), [serverId]);
+  if (server === undefined) return <StackScreen isModal>{null}</StackScreen>;
+  if (server === null) return <MissingItemScreen itemName="Server" />;
+  return <SavedServerForm key={server.id} server={server} />;
+}
+
+export function ServerFormScreen(): ReactNode {
+  const params = useLocalSearchParams();
+  if (params.id !== undefined) return <EditServerScreen serverId={String(params.id)} />;
+  const host = parseHost(String(params.host ?? ''));
+  return (
+    <ServerForm
+      server={null}
+      defaultValues={buildServerFormValues(host.isValid ? { host: host.value } : {}, null)}
+    />
+  );
+}

@@ -1,0 +1,138 @@
+// Runs inside the DOM component's web view.
+
+import { base64 } from '@scure/base';
+import type { TerminalSize } from '@uptime/ssh/shared/types';
+import { FitAddon } from '@xterm/addon-fit';
+import { Terminal } from '@xterm/xterm';
+
+import { darkColors } from '../../../theme/colors';
+import { ESCAPE, sanitizePastedText } from '../actions/terminal-input';
+import { ANSI_COLORS } from '../components/ansi-colors';
+import { getCellSize, selectWords } from './emulator-selection';
+import type { TerminalCommand } from './terminal-command';
+
+export const FONT_FAMILY = 'JetBrainsMono_400Regular';
+const SCROLLBACK_LINE_COUNT = 5000;
+const OSC_HYPERLINK = 8;
+
+/** On a phone, each call crosses the bridge to React Native, so all are asynchronous. */
+export interface EmulatorCallbacks {
+  /** Resolves with the next batch as base64. Calling it again acknowledges that batch. */
+  readOutput: () => Promise<string>;
+  onInput: (input: string) => Promise<void>;
+  /** The first call means that the emulator is ready. */
+  onResize: (size: TerminalSize) => Promise<void>;
+  onCopy: (text: string) => Promise<void>;
+}
+
+export interface EmulatorOptions {
+  fontSize: number;
+  screenReaderMode: boolean;
+}
+
+export interface Emulator {
+  runCommand(command: TerminalCommand): void;
+  setOptions(options: EmulatorOptions): void;
+  dispose(): void;
+}
+
+function createTerminal(): Terminal {
+  return new Terminal({
+    fontFamily: `${FONT_FAMILY}, monospace`,
+    lineHeight: 1.1,
+    scrollback: SCROLLBACK_LINE_COUNT,
+    minimumContrastRatio: 4.5,
+    // A native text input holds the focus, so xterm.js always draws its inactive cursor.
+    cursorInactiveStyle: 'block',
+    theme: {
+      ...ANSI_COLORS,
+      background: darkColors.background,
+      foreground: darkColors.onSurface,
+      cursor: darkColors.onSurface,
+      selectionInactiveBackground: darkColors.primaryOutline,
+    },
+  });
+}
+
+function scrollByLines(terminal: Terminal, lineCount: number): void {
+  if (terminal.buffer.active.type === 'normal') return terminal.scrollLines(lineCount);
+  // A full-screen program has no scrollback. xterm.js turns a wheel event into a mouse report or an arrow key.
+  const wheelStep = { deltaY: Math.sign(lineCount), deltaMode: WheelEvent.DOM_DELTA_LINE };
+  for (let index = 0; index < Math.abs(lineCount); index += 1) {
+    terminal.element?.dispatchEvent(new WheelEvent('wheel', wheelStep));
+  }
+}
+
+export function startEmulator(container: HTMLElement, getCallbacks: () => EmulatorCallbacks): Emulator {
+  const terminal = createTerminal();
+  const fitAddon = new FitAddon();
+  const resizeObserver = new ResizeObserver(fitToContainer);
+  let isDisposed = false;
+  let pendingScrollLines = 0;
+
+  function fitToContainer(): void {
+    // A hidden screen has no size, and resizing to it would reflow the remote program.
+    if (container.clientHeight === 0) return;
+    fitAddon.fit();
+    void getCallbacks().onResize({ columnCount: terminal.cols, rowCount: terminal.rows });
+  }
+
+  async function renderNextBatch(): Promise<void> {
+    const batch = await getCallbacks().readOutput();
+    if (!isDisposed) terminal.write(base64.decode(batch), () => void renderNextBatch());
+  }
+
+  function copySelection(): void {
+    const text = terminal.getSelection().trimEnd();
+    terminal.clearSelection();
+    if (text !== '') void getCallbacks().onCopy(text);
+  }
+
+  function runCommand(command: TerminalCommand): void {
+    switch (command.type) {
+      case 'input':
+        return terminal.input(command.text);
+      case 'cursor_key':
+        return terminal.input(
+          ESCAPE + (terminal.modes.applicationCursorKeysMode ? 'O' : '[') + command.finalByte,
+        );
+      case 'paste':
+        return terminal.paste(sanitizePastedText(command.text));
+      case 'scroll':
+        pendingScrollLines += command.distancePx / getCellSize(terminal).height;
+        scrollByLines(terminal, Math.trunc(pendingScrollLines));
+        pendingScrollLines %= 1;
+        return;
+      case 'select':
+        return selectWords(terminal, command.anchor, command.focus);
+      case 'copy_selection':
+        return copySelection();
+      case 'copy_all':
+        terminal.selectAll();
+        return copySelection();
+    }
+  }
+
+  // xterm.js would otherwise offer to open the server's URL from the web view that can write to the shell.
+  terminal.parser.registerOscHandler(OSC_HYPERLINK, () => true);
+  terminal.loadAddon(fitAddon);
+  terminal.open(container);
+  terminal.onData((input) => void getCallbacks().onInput(input));
+  // X10 mouse reports arrive here. They are ASCII, because `scrollByLines` reports the first cell.
+  terminal.onBinary((input) => void getCallbacks().onInput(input));
+  resizeObserver.observe(container);
+  void renderNextBatch();
+
+  return {
+    runCommand,
+    setOptions(options) {
+      terminal.options = options;
+      fitToContainer();
+    },
+    dispose() {
+      isDisposed = true;
+      resizeObserver.disconnect();
+      terminal.dispose();
+    },
+  };
+}

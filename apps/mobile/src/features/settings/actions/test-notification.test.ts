@@ -1,0 +1,61 @@
+import { waitUntil } from '@uptime/test/support/relay/wait-until';
+import { startRelayFixture } from '@uptime/test/support/relay-services';
+import { getDeliveredTitles } from '@uptime/test/support/seed';
+import { createTestServices } from '@uptime/test/support/sqlite-services';
+
+import { reportTestPush } from '../../../engine/relay/test-push';
+import { sendTestNotification } from './test-notification';
+
+it('reports how long the push through the relay took', async () => {
+  const { services, relay } = await startRelayFixture();
+  const result = sendTestNotification(services);
+  await waitUntil(() => relay.apns.pushes.length === 1);
+
+  services.clock.advanceTime(1200);
+  reportTestPush(services, String(relay.apns.pushes[0]?.data.testId));
+
+  expect(await result).toEqual({ kind: 'pushed', durationMs: 1200 });
+});
+
+it('falls back when the push does not arrive', async () => {
+  const { services, relay } = await startRelayFixture();
+  const result = sendTestNotification(services);
+  await waitUntil(() => relay.apns.pushes.length === 1);
+
+  services.clock.advanceTime(20_000);
+
+  expect(await result).toEqual({ kind: 'local', cause: 'timeout' });
+});
+
+it('falls back when the phone has no push token', async () => {
+  const { services } = await startRelayFixture();
+  services.pushTransport.setDeviceToken(null);
+
+  expect(await sendTestNotification(services)).toEqual({ kind: 'local', cause: 'no_push_token' });
+});
+
+it('presents a local notification when the relay is unreachable', async () => {
+  const { services } = await startRelayFixture();
+  services.networkInfo.setNetworkState({ isConnected: false, wifi: null });
+
+  await sendTestNotification(services);
+
+  expect(getDeliveredTitles(services)).toEqual(['Test notification']);
+});
+
+it('reports a denied permission', async () => {
+  const services = createTestServices();
+  services.notifications.permission = 'denied';
+
+  expect(await sendTestNotification(services)).toEqual({ kind: 'denied' });
+});
+
+it('names a channel that is turned off', async () => {
+  const services = createTestServices();
+  services.notifications.blockedChannels = ['Critical incidents'];
+
+  expect(await sendTestNotification(services)).toEqual({
+    kind: 'blocked',
+    channelNames: ['Critical incidents'],
+  });
+});

@@ -1,0 +1,67 @@
+import type { DisplayStatus } from '@uptime/core/monitors/display-status';
+
+import { formatAge } from '../../components/time-text';
+import type { RelayStatus } from '../../engine/relay/relay-settings';
+import type { PermissionStatus } from '../../services/notifications';
+
+export interface HealthReport {
+  status: DisplayStatus;
+  title: string;
+  detail?: string;
+}
+
+export const PERMISSION_REPORTS: Record<PermissionStatus, HealthReport> = {
+  granted: { status: 'up', title: 'Notifications allowed' },
+  undetermined: {
+    status: 'degraded',
+    title: 'Allow notifications',
+    detail: 'No alert can reach you until you do',
+  },
+  denied: { status: 'down', title: 'Notifications are off', detail: 'Turn them on in your phone’s settings' },
+};
+
+export const EXACT_ALARMS_DENIED_REPORT: HealthReport = {
+  status: 'degraded',
+  title: 'Escalations can be late',
+  detail: 'Allow “Alarms & reminders”',
+};
+
+export type RelayHealth = RelayStatus | 'not_configured' | 'no_push_token';
+
+export const RELAY_REPORTS: Record<RelayHealth, HealthReport & { hint?: string }> = {
+  connected: { status: 'up', title: 'Real-time alerts connected' },
+  not_configured: {
+    status: 'unknown',
+    title: 'No real-time alerts',
+    detail: 'This version of the app has no alert relay',
+  },
+  unknown: {
+    status: 'pending',
+    title: 'Connecting real-time alerts',
+    hint: 'This phone has not reached the alert relay yet.',
+  },
+  unreachable: {
+    status: 'degraded',
+    title: 'Real-time alerts paused',
+    hint: 'This phone can’t reach the alert relay. Check your connection, VPN and DNS filter. Checks from this phone still alert you.',
+  },
+  rejected: {
+    status: 'degraded',
+    title: 'Real-time alerts out of date',
+    hint: 'The alert relay refused your latest changes, so it still uses the earlier ones. Update the app, then reconnect.',
+  },
+  transferred: {
+    status: 'down',
+    title: 'Alerts go to another phone',
+    hint: 'Your backup was restored on another phone. If you reconnect, this phone starts over, and its heartbeats need new URLs.',
+  },
+  no_push_token: {
+    status: 'degraded',
+    title: 'Pushes can’t reach this phone',
+    hint: 'The phone’s push service has not answered, so heartbeat alerts appear only when the app syncs. Check your connection and, on Android, Google Play services.',
+  },
+};
+
+export function describeLastPush(receivedAt: number | null, now: number): string {
+  return receivedAt === null ? 'No push received yet' : `Last push ${formatAge(receivedAt, now)}`;
+}

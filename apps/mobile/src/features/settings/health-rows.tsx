@@ -1,0 +1,160 @@
+import type { AppFailureKind } from '@uptime/core/monitors/display-status';
+import { getBucketStart, SECOND_MS } from '@uptime/core/time';
+import { type ReactNode, useState } from 'react';
+
+import { ConfirmSheet } from '../../components/confirm-sheet';
+import { ListRow } from '../../components/list-row';
+import { Spinner } from '../../components/spinner';
+import { StatusIcon } from '../../components/status-appearance';
+import { BACKGROUND_RUN_TIMES_SETTING } from '../../engine/cycle/monitoring-cycle';
+import { APP_FAILURE_TEXTS } from '../../engine/delivery/app-failures';
+import { reconnectToRelay } from '../../engine/edits/reconnect-to-relay';
+import {
+  LAST_PUSH_RECEIVED_AT_SETTING,
+  RELAY_STATUS_SETTING,
+  type RelayStatus,
+} from '../../engine/relay/relay-settings';
+import { useAction } from '../../hooks/use-action';
+import { useClockValue } from '../../hooks/use-clock-value';
+import { useSetting } from '../../hooks/use-live-query';
+import { useSystemValue } from '../../hooks/use-system-value';
+import type { PermissionStatus } from '../../services/notifications';
+import type { BackgroundRestriction } from '../../services/power-restrictions';
+import type { Services } from '../../services/services';
+import { useServices } from '../../services/services-context';
+import {
+  describeLastPush,
+  EXACT_ALARMS_DENIED_REPORT,
+  type HealthReport,
+  PERMISSION_REPORTS,
+  RELAY_REPORTS,
+  type RelayHealth,
+} from './alert-health';
+import { buildBackgroundReport, RESTRICTION_HINTS } from './background-health';
+
+interface HealthRowProps {
+  report: HealthReport;
+  isLoading?: boolean;
+  onPress?: () => void;
+}
+
+function HealthRow({ report, isLoading, onPress }: HealthRowProps): ReactNode {
+  const leading = isLoading ? <Spinner /> : <StatusIcon status={report.status} />;
+  return <ListRow title={report.title} subtitle={report.detail} leading={leading} onPress={onPress} />;
+}
+
+export function AppFailureRow({ kind }: { kind: AppFailureKind }): ReactNode {
+  const { title, message } = APP_FAILURE_TEXTS[kind];
+  return <HealthRow report={{ status: 'down', title, detail: message }} />;
+}
+
+function listBlockedChannels({ notifications }: Services): Promise<string[]> {
+  return notifications.listBlockedChannels();
+}
+
+export function PermissionRow({
+  permission,
+  onChange,
+}: {
+  permission: PermissionStatus;
+  onChange: () => void;
+}): ReactNode {
+  const { notifications, systemLinks } = useServices();
+  const { value: blockedChannels = [] } = useSystemValue(listBlockedChannels);
+  const fixAction = useAction(async () => {
+    await (permission === 'undetermined' ? notifications.requestPermission() : systemLinks.openAppSettings());
+    onChange();
+  });
+  if (permission === 'granted' && blockedChannels.length > 0) {
+    const detail = blockedChannels.join(', ');
+    return (
+      <HealthRow
+        report={{ status: 'down', title: 'Some notifications are off', detail }}
+        onPress={fixAction.run}
+      />
+    );
+  }
+  return (
+    <HealthRow
+      report={PERMISSION_REPORTS[permission]}
+      onPress={permission === 'granted' ? undefined : fixAction.run}
+    />
+  );
+}
+
+export function ExactAlarmRow({ onChange }: { onChange: () => void }): ReactNode {
+  const { powerRestrictions } = useServices();
+  const fixAction = useAction(() => powerRestrictions.openExactAlarmSettings().then(onChange));
+  return <HealthRow report={EXACT_ALARMS_DENIED_REPORT} onPress={fixAction.run} />;
+}
+
+async function isPushTokenMissing({ pushTransport }: Services): Promise<boolean> {
+  return (await pushTransport.getDeviceToken()) === null;
+}
+
+function getRelayHealth({ config }: Services, status: RelayStatus, isTokenMissing = false): RelayHealth {
+  if (config.relayUrl === null) return 'not_configured';
+  return status === 'connected' && isTokenMissing ? 'no_push_token' : status;
+}
+
+export function RelayRow(): ReactNode {
+  const services = useServices();
+  const [isSheetOpen, setIsSheetOpen] = useState(false);
+  const status = useSetting(RELAY_STATUS_SETTING) ?? 'unknown';
+  const lastPushAt = useSetting(LAST_PUSH_RECEIVED_AT_SETTING) ?? null;
+  const lastPushText = useClockValue((now) => describeLastPush(lastPushAt, now));
+  const { value: isTokenMissing, refresh: refreshToken } = useSystemValue(isPushTokenMissing);
+  const reconnectAction = useAction(() => reconnectToRelay(services).then(refreshToken));
+  const { hint, ...report } = RELAY_REPORTS[getRelayHealth(services, status, isTokenMissing)];
+  return (
+    <>
+      <HealthRow
+        report={{ detail: lastPushText, ...report }}
+        isLoading={reconnectAction.isRunning}
+        onPress={hint === undefined ? undefined : () => setIsSheetOpen(true)}
+      />
+      <ConfirmSheet
+        title={report.title}
+        message={hint ?? 'The connection works again.'}
+        confirmLabel="Reconnect"
+        isVisible={isSheetOpen}
+        onClose={() => setIsSheetOpen(false)}
+        onConfirm={reconnectAction.run}
+      />
+    </>
+  );
+}
+
+function readBackgroundRestriction({ powerRestrictions }: Services): Promise<BackgroundRestriction> {
+  return powerRestrictions.getBackgroundRestriction();
+}
+
+export function BackgroundRow(): ReactNode {
+  const { systemLinks } = useServices();
+  const [isSheetOpen, setIsSheetOpen] = useState(false);
+  const { value: restriction = 'none' } = useSystemValue(readBackgroundRestriction);
+  const runTimes = useSetting(BACKGROUND_RUN_TIMES_SETTING) ?? [];
+  const now = useClockValue((time) => getBucketStart(time, 10 * SECOND_MS));
+  const openSettingsAction = useAction(() => systemLinks.openAppSettings());
+  return (
+    <>
+      <HealthRow
+        report={buildBackgroundReport(restriction, runTimes, now)}
+        onPress={() => setIsSheetOpen(true)}
+      />
+      <ConfirmSheet
+        title="Background checks"
+        message={[
+          RESTRICTION_HINTS[restriction],
+          'Your phone decides when a closed app may run: every 15 minutes at best, and often hours apart.',
+          'For alerts within seconds, use a heartbeat or a connected service.',
+        ].join('\n\n')}
+        confirmLabel="Open phone settings"
+        cancelLabel="Not now"
+        isVisible={isSheetOpen}
+        onClose={() => setIsSheetOpen(false)}
+        onConfirm={openSettingsAction.run}
+      />
+    </>
+  );
+}

@@ -1,0 +1,102 @@
+import { screen, userEvent } from '@testing-library/react-native';
+import { HOUR_MS } from '@uptime/core/time';
+import { START_AT } from '@uptime/dev/builders';
+import { APP_SETTINGS_URL } from '@uptime/dev/fakes/device';
+import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
+import type { TestServices } from '@uptime/test/support/test-services';
+import { Appearance } from 'react-native';
+
+import { putSetting } from '../../database/tables/settings';
+import { applyChanges } from '../../database/transaction';
+import { BACKGROUND_RUN_TIMES_SETTING } from '../../engine/cycle/monitoring-cycle';
+
+let services: TestServices;
+
+beforeEach(async () => {
+  services = await createScreenServices();
+});
+
+it('shows only the end of the device UUID', async () => {
+  services.secretStore.entries.set('deviceUuid', '11111111-2222-4333-8444-55555555abcd');
+
+  await renderApp(services, '/settings');
+
+  expect(await screen.findByText('•••• abcd')).toBeOnTheScreen();
+});
+
+it('opens the phone’s settings to fix a denied notification permission', async () => {
+  services.notifications.permission = 'denied';
+  await renderApp(services, '/settings');
+
+  await userEvent.press(await screen.findByText('Notifications are off'));
+
+  expect(services.systemLinks.openedUrls).toEqual([APP_SETTINGS_URL]);
+});
+
+it('opens the phone’s settings to fix a blocked notification channel', async () => {
+  services.notifications.blockedChannels = ['Critical incidents'];
+  await renderApp(services, '/settings');
+
+  await userEvent.press(await screen.findByText('Some notifications are off'));
+
+  expect(services.systemLinks.openedUrls).toEqual([APP_SETTINGS_URL]);
+});
+
+it.each([
+  [[], 'No background check yet'],
+  [[1, 0.5], 'Background checks running'],
+  [[3], 'Background checks are rare'],
+  [[70, 0.1], 'Background checks are rare'],
+])('describes background runs %j hours ago as "%s"', async (ageHours, expectedTitle) => {
+  const runTimes = ageHours.map((hourCount) => START_AT - hourCount * HOUR_MS);
+  await applyChanges(services.database, [putSetting(BACKGROUND_RUN_TIMES_SETTING, runTimes)]);
+
+  await renderApp(services, '/settings');
+
+  expect(await screen.findByText(expectedTitle)).toBeOnTheScreen();
+});
+
+it.each([
+  ['disabled', 'Background checks are off', /turn on Background App Refresh/],
+  ['power_saving', 'Battery saving is on', /turn off Low Power Mode/],
+  ['battery_optimized', 'Background checks are limited', /set battery usage to Unrestricted\./],
+] as const)(
+  'explains how to remove the background restriction %s',
+  async (restriction, title, expectedHint) => {
+    services.powerRestrictions.backgroundRestriction = restriction;
+    await renderApp(services, '/settings');
+
+    await userEvent.press(await screen.findByText(title));
+
+    expect(await screen.findByText(expectedHint)).toBeOnTheScreen();
+  },
+);
+
+it('opens the phone’s settings to allow exact alarms', async () => {
+  services.powerRestrictions.areExactAlarmsAllowed = false;
+  await renderApp(services, '/settings');
+
+  await userEvent.press(await screen.findByText('Escalations can be late'));
+
+  expect(services.powerRestrictions.areExactAlarmsAllowed).toBe(true);
+});
+
+it('applies the chosen appearance to native views', async () => {
+  const setColorScheme = jest.spyOn(Appearance, 'setColorScheme');
+  await renderApp(services, '/settings');
+
+  await userEvent.press(await screen.findByText('Appearance'));
+  await userEvent.press(await screen.findByRole('radio', { name: 'Dark' }));
+  await screen.findByRole('button', { name: /Dark/, includeHiddenElements: true });
+
+  expect(setColorScheme).toHaveBeenLastCalledWith('dark');
+});
+
+it('refuses the app lock on a phone without a passcode', async () => {
+  services.deviceAuthentication.hasPasscode = false;
+  await renderApp(services, '/settings');
+
+  await userEvent.press(await screen.findByText('App lock'));
+
+  expect(await screen.findByText('Set a passcode for this phone first.')).toBeOnTheScreen();
+});

@@ -1,0 +1,148 @@
+import { createPrivateKey, type KeyObject } from 'node:crypto';
+
+import { DEFAULT_CONNECTIVITY_URLS } from '@uptime/core/network';
+import { MAX_MONITORS_PER_INTEGRATION } from '@uptime/core/relay/integration-protocol';
+import { z } from 'zod';
+
+import { parseJson } from '../encoding/parse-json';
+
+function parsePrivateKey(pem: string): KeyObject | null {
+  try {
+    // An environment file often holds a PEM on one line, with "\n" for each line break.
+    return createPrivateKey(pem.replaceAll('\\n', '\n'));
+  } catch {
+    return null;
+  }
+}
+
+function createPrivateKeySchema(keyType: 'ec' | 'rsa'): z.ZodType<KeyObject, string> {
+  return z.string().transform((pem, context) => {
+    const key = parsePrivateKey(pem);
+    if (key?.asymmetricKeyType === keyType) return key;
+    context.addIssue(`must be an ${keyType.toUpperCase()} private key in PEM format`);
+    return z.NEVER;
+  });
+}
+
+const httpUrlSchema = z.url({ protocol: /^https?$/ });
+const portSchema = z.coerce.number().int().min(0).max(65535);
+const countSchema = z.coerce.number().int().min(1);
+
+const fingerprintListSchema = z
+  .string()
+  .transform((text) => text.toUpperCase().split(/\s*,\s*/))
+  .pipe(
+    z.array(z.string().regex(/^([\dA-F]{2}:){31}[\dA-F]{2}$/, 'must be 32 hex bytes separated by colons')),
+  );
+
+const urlListSchema = z
+  .string()
+  .transform((text) => (text === 'none' ? [] : text.split(/\s*,\s*/)))
+  .pipe(z.array(httpUrlSchema));
+
+const serviceAccountSchema = z.object({
+  project_id: z.string(),
+  client_email: z.string(),
+  private_key: createPrivateKeySchema('rsa'),
+  token_uri: httpUrlSchema.default('https://oauth2.googleapis.com/token'),
+});
+export type FcmServiceAccount = z.infer<typeof serviceAccountSchema>;
+
+const environmentSchema = z.object({
+  DATABASE_URL: z.string().regex(/^postgres(ql)?:\/\//, 'must be a postgres:// URL'),
+  DATABASE_POOL_SIZE: countSchema.min(2).default(10),
+  HOST: z.string().default('127.0.0.1'),
+  PORT: portSchema.default(8080),
+  METRICS_PORT: portSchema.optional(),
+  ENCRYPTION_KEY: z.string().regex(/^[A-Za-z0-9+/]{43}=?$/, 'must be 32 bytes in base64'),
+  APNS_KEY: createPrivateKeySchema('ec'),
+  APNS_KEY_ID: z.string(),
+  APNS_TEAM_ID: z.string(),
+  APNS_TOPIC: z.string(),
+  APNS_URL: httpUrlSchema.optional(),
+  FCM_SERVICE_ACCOUNT: z
+    .string()
+    .transform(parseJson)
+    .refine(Boolean, 'must be JSON')
+    .pipe(serviceAccountSchema)
+    .optional(),
+  FCM_URL: httpUrlSchema.default('https://fcm.googleapis.com'),
+  CONNECTIVITY_URLS: urlListSchema.default(DEFAULT_CONNECTIVITY_URLS),
+  ANDROID_CERTIFICATE_FINGERPRINTS: fingerprintListSchema.optional(),
+  ANDROID_PACKAGE: z.string().optional(),
+  TRUST_PROXY: z.union([z.stringbool({ truthy: ['true'], falsy: ['false'] }), z.string()]).default(false),
+  PING_LIMIT_PER_MINUTE: countSchema.default(120),
+  // Every monitor of an integration can fail and recover within a minute.
+  WEBHOOK_LIMIT_PER_MINUTE: countSchema.default(2 * MAX_MONITORS_PER_INTEGRATION),
+  REQUEST_LIMIT_PER_MINUTE: countSchema.default(600),
+});
+
+export interface ApnsConfig {
+  key: KeyObject;
+  keyId: string;
+  teamId: string;
+  topic: string;
+  /** Replaces the hosts of both APNs environments. */
+  url: string | null;
+}
+
+export interface FcmConfig {
+  serviceAccount: FcmServiceAccount;
+  url: string;
+}
+
+export interface RelayConfig {
+  databaseUrl: string;
+  databasePoolSize: number;
+  host: string;
+  port: number;
+  metricsPort: number | null;
+  encryptionKey: Buffer;
+  apns: ApnsConfig;
+  fcm: FcmConfig | null;
+  connectivityUrls: string[];
+  androidApp: { packageName: string; certificateFingerprints: string[] } | null;
+  trustProxy: boolean | string;
+  pingLimitPerMinute: number;
+  webhookLimitPerMinute: number;
+  requestLimitPerMinute: number;
+}
+
+/** An empty variable counts as unset. The error names every invalid variable and contains no value. */
+export function readConfig(environment: Record<string, string | undefined>): RelayConfig {
+  const entries = Object.entries(environment).map(([name, value]) => [name, value?.trim() || undefined]);
+  const result = environmentSchema.safeParse(Object.fromEntries(entries), {
+    error: (issue) => (issue.input === undefined ? 'is required' : undefined),
+  });
+  if (!result.success) {
+    const causes = result.error.issues.map(({ path, message }) => `${path.join('.')}: ${message}`);
+    throw new Error(`Invalid configuration. ${causes.join('; ')}`);
+  }
+
+  const variables = result.data;
+  const serviceAccount = variables.FCM_SERVICE_ACCOUNT;
+  const certificateFingerprints = variables.ANDROID_CERTIFICATE_FINGERPRINTS;
+  const packageName = variables.ANDROID_PACKAGE ?? variables.APNS_TOPIC;
+  return {
+    databaseUrl: variables.DATABASE_URL,
+    databasePoolSize: variables.DATABASE_POOL_SIZE,
+    host: variables.HOST,
+    port: variables.PORT,
+    metricsPort: variables.METRICS_PORT ?? null,
+    encryptionKey: Buffer.from(variables.ENCRYPTION_KEY, 'base64'),
+    apns: {
+      key: variables.APNS_KEY,
+      keyId: variables.APNS_KEY_ID,
+      teamId: variables.APNS_TEAM_ID,
+      topic: variables.APNS_TOPIC,
+      url: variables.APNS_URL ?? null,
+    },
+    fcm: serviceAccount === undefined ? null : { serviceAccount, url: variables.FCM_URL },
+    connectivityUrls: variables.CONNECTIVITY_URLS,
+    androidApp: certificateFingerprints === undefined ? null : { packageName, certificateFingerprints },
+    trustProxy: variables.TRUST_PROXY,
+    pingLimitPerMinute: variables.PING_LIMIT_PER_MINUTE,
+    webhookLimitPerMinute: variables.WEBHOOK_LIMIT_PER_MINUTE,
+    requestLimitPerMinute: variables.REQUEST_LIMIT_PER_MINUTE,
+  };
+}

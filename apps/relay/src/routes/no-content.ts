@@ -1,3 +1,0 @@
-import { z } from 'zod';
-
-export const NO_CONTENT_RESPONSE = { 204: z.undefined().describe('Done') };

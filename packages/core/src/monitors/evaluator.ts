@@ -1,0 +1,34 @@
+import type { Integration } from './integration';
+import { isOwnMonitor, type Monitor } from './monitor';
+import { isInboundConfig } from './monitor-config';
+
+/** Who turns a monitor's results into incidents and alerts. */
+export type Evaluator = 'phone' | 'relay';
+
+type ConfiguredMonitor = Pick<Monitor, 'config'>;
+
+export function hasRealTimeAlerts({ isKeyShared, hasWebhook }: Integration): boolean {
+  return isKeyShared || hasWebhook;
+}
+
+/** A locked integration keeps its real-time options, but is deleted from the relay. */
+export function isActiveOnRelay(integration: Integration): boolean {
+  return hasRealTimeAlerts(integration) && !integration.isLocked;
+}
+
+/** `integrations` matters only for an integration's monitor. */
+export function getEvaluator({ config }: ConfiguredMonitor, integrations: readonly Integration[]): Evaluator {
+  if (config.type !== 'external') return isInboundConfig(config) ? 'relay' : 'phone';
+  const integration = integrations.find(({ id }) => id === config.integrationId);
+  return integration !== undefined && hasRealTimeAlerts(integration) ? 'relay' : 'phone';
+}
+
+/** True for one of the user's own monitors that the relay evaluates. */
+export function isRelayMonitor(monitor: ConfiguredMonitor): boolean {
+  return isOwnMonitor(monitor) && getEvaluator(monitor, []) === 'relay';
+}
+
+/** True for one of the user's own monitors that the phone checks. */
+export function isPhoneMonitor(monitor: ConfiguredMonitor): boolean {
+  return isOwnMonitor(monitor) && getEvaluator(monitor, []) === 'phone';
+}

@@ -1,0 +1,125 @@
+import { Cron } from 'croner';
+import { z } from 'zod';
+
+import { nameSchema } from '../text';
+import { isValidTimeZone, MINUTE_MS } from '../time';
+
+const MINUTES_PER_DAY = 24 * 60;
+
+export const timeZoneSchema = z.string().max(64).refine(isValidTimeZone, 'must be an IANA time zone name');
+
+export const maintenanceScheduleSchema = z.discriminatedUnion('kind', [
+  z
+    .object({ kind: z.literal('once'), startAt: z.int().min(0), endAt: z.int().min(0) })
+    .refine(({ startAt, endAt }) => endAt > startAt, { path: ['endAt'], message: 'must be after startAt' }),
+  z.object({
+    kind: z.literal('weekly'),
+    /** 0 is Sunday. */
+    weekdays: z.array(z.int().min(0).max(6)).min(1).max(7),
+    /** Wall-clock minutes after midnight in `timeZone`. */
+    startMinute: z
+      .int()
+      .min(0)
+      .max(MINUTES_PER_DAY - 1),
+    /** Elapsed time, so a window keeps its length across a daylight saving change. */
+    durationMin: z.int().min(1).max(MINUTES_PER_DAY),
+    timeZone: timeZoneSchema,
+  }),
+]);
+export type MaintenanceSchedule = z.infer<typeof maintenanceScheduleSchema>;
+
+export const maintenanceWindowSchema = z.object({
+  id: z.string().min(1),
+  name: nameSchema,
+  schedule: maintenanceScheduleSchema,
+  monitorIds: z.array(z.string()),
+  groupIds: z.array(z.string()),
+});
+export type MaintenanceWindow = z.infer<typeof maintenanceWindowSchema>;
+
+/** Includes `startAt` and excludes `endAt`. */
+export interface TimeRange {
+  startAt: number;
+  endAt: number;
+}
+
+export function getMaintenanceSchedules(
+  windows: readonly MaintenanceWindow[],
+  monitor: { id: string; groupId: string | null },
+): MaintenanceSchedule[] {
+  return windows
+    .filter(
+      ({ monitorIds, groupIds }) =>
+        monitorIds.includes(monitor.id) || (monitor.groupId !== null && groupIds.includes(monitor.groupId)),
+    )
+    .map(({ schedule }) => schedule);
+}
+
+type WeeklySchedule = Extract<MaintenanceSchedule, { kind: 'weekly' }>;
+
+function computeWeeklyOccurrence(schedule: WeeklySchedule, timestamp: number): TimeRange | null {
+  const { weekdays, startMinute, durationMin, timeZone } = schedule;
+  const durationMs = durationMin * MINUTE_MS;
+  const expression = `${startMinute % 60} ${Math.floor(startMinute / 60)} * * ${weekdays.join(',')}`;
+  const start = new Cron(expression, { timezone: timeZone }).nextRun(new Date(timestamp - durationMs));
+  return start === null ? null : { startAt: start.getTime(), endAt: start.getTime() + durationMs };
+}
+
+// Time zone conversion is slow, and every monitor of a group evaluates the same schedule.
+const MAX_CACHED_SCHEDULE_COUNT = 1000;
+const occurrenceCache = new Map<string, { computedFor: number; occurrence: TimeRange }>();
+
+function getWeeklyOccurrence(schedule: WeeklySchedule, timestamp: number): TimeRange | null {
+  const key = JSON.stringify(schedule);
+  const cached = occurrenceCache.get(key);
+  if (cached && cached.computedFor <= timestamp && timestamp < cached.occurrence.endAt)
+    return cached.occurrence;
+  const occurrence = computeWeeklyOccurrence(schedule, timestamp);
+  if (occurrenceCache.size >= MAX_CACHED_SCHEDULE_COUNT) occurrenceCache.clear();
+  if (occurrence !== null) occurrenceCache.set(key, { computedFor: timestamp, occurrence });
+  return occurrence;
+}
+
+/** Returns the first occurrence that ends after `timestamp`, which may have started already. */
+export function getNextOccurrence(schedule: MaintenanceSchedule, timestamp: number): TimeRange | null {
+  if (schedule.kind === 'weekly') return getWeeklyOccurrence(schedule, timestamp);
+  return schedule.endAt > timestamp ? { startAt: schedule.startAt, endAt: schedule.endAt } : null;
+}
+
+/** Returns the latest end of the occurrences that cover `timestamp`, or null when none does. */
+export function getMaintenanceEndAt(
+  schedules: readonly MaintenanceSchedule[],
+  timestamp: number,
+): number | null {
+  const endTimes = schedules.flatMap((schedule) => {
+    const occurrence = getNextOccurrence(schedule, timestamp);
+    return occurrence !== null && occurrence.startAt <= timestamp ? [occurrence.endAt] : [];
+  });
+  return endTimes.length === 0 ? null : Math.max(...endTimes);
+}
+
+export function isInMaintenance(schedules: readonly MaintenanceSchedule[], timestamp: number): boolean {
+  return getMaintenanceEndAt(schedules, timestamp) !== null;
+}
+
+function subtractSchedule(range: TimeRange, schedule: MaintenanceSchedule): TimeRange[] {
+  const remainingRanges: TimeRange[] = [];
+  let startAt = range.startAt;
+  while (startAt < range.endAt) {
+    const occurrence = getNextOccurrence(schedule, startAt);
+    const endAt = Math.min(occurrence?.startAt ?? Infinity, range.endAt);
+    if (endAt > startAt) remainingRanges.push({ startAt, endAt });
+    startAt = occurrence?.endAt ?? Infinity;
+  }
+  return remainingRanges;
+}
+
+/** Returns the parts of `range` that no occurrence covers. */
+export function subtractMaintenance(
+  range: TimeRange,
+  schedules: readonly MaintenanceSchedule[],
+): TimeRange[] {
+  let ranges = range.endAt > range.startAt ? [range] : [];
+  for (const schedule of schedules) ranges = ranges.flatMap((part) => subtractSchedule(part, schedule));
+  return ranges;
+}

@@ -1,0 +1,181 @@
+import { z } from 'zod';
+
+export const HTTP_METHODS = ['GET', 'HEAD', 'POST', 'PUT', 'PATCH', 'DELETE', 'OPTIONS'] as const;
+export const DNS_RECORD_TYPES = ['A', 'AAAA', 'CNAME', 'MX', 'NS', 'TXT', 'SRV', 'CAA', 'PTR'] as const;
+export type DnsRecordType = (typeof DNS_RECORD_TYPES)[number];
+
+export const DEFAULT_EXPECTED_STATUSES = [{ min: 200, max: 399 }];
+export const DEFAULT_CERTIFICATE_WARNING_DAYS = 14;
+export const DEFAULT_GRACE_SEC = 60;
+
+/** An ASCII host name, or an IP address without brackets. */
+const hostSchema = z.string().min(1).max(253);
+export const portSchema = z.int().min(1).max(65535);
+export const tokenSchema = z.string().regex(/^[\w-]{22,64}$/, 'must be 22 to 64 base64url characters');
+export const fingerprintSchema = z.string().regex(/^[0-9a-f]{64}$/);
+const latencyThresholdSchema = z.int().positive().nullable();
+const statusCodeSchema = z.int().min(100).max(599);
+
+const httpConfigSchema = z.object({
+  type: z.literal('http'),
+  /** Absolute, with an ASCII host and without credentials. A stored row holds it masked by `maskUrlSecrets`. */
+  url: z.string().min(1),
+  expectedStatuses: z.array(z.object({ min: statusCodeSchema, max: statusCodeSchema })).min(1),
+  method: z.enum(HTTP_METHODS),
+  keyword: z.string().min(1).nullable(),
+  /** True when the keychain holds `HttpSecrets` for this monitor. */
+  hasSecrets: z.boolean(),
+  latencyThresholdMs: latencyThresholdSchema,
+  pinnedFingerprint: fingerprintSchema.nullable(),
+  /** Counts the edits of the URL, so that two URLs with the same masked form give different configurations. */
+  urlRevision: z.int().positive().optional(),
+});
+
+const dnsConfigSchema = z.object({
+  type: z.literal('dns'),
+  /** The queried name. */
+  host: hostSchema,
+  recordType: z.enum(DNS_RECORD_TYPES),
+  /** Null accepts any record of `recordType`. */
+  expectedValue: z.string().min(1).nullable(),
+  /** Null selects the system resolver. */
+  resolver: z.object({ host: hostSchema, port: portSchema }).nullable(),
+});
+
+const tcpConfigSchema = z.object({
+  type: z.literal('tcp'),
+  host: hostSchema,
+  port: portSchema,
+  latencyThresholdMs: latencyThresholdSchema,
+});
+
+const pingConfigSchema = z.object({
+  type: z.literal('ping'),
+  host: hostSchema,
+  latencyThresholdMs: latencyThresholdSchema,
+});
+
+const tlsConfigSchema = z.object({
+  type: z.literal('tls'),
+  host: hostSchema,
+  port: portSchema,
+  certificateWarningDays: z.int().min(0).max(365),
+  pinnedFingerprint: fingerprintSchema.nullable(),
+});
+
+const heartbeatConfigSchema = z.object({
+  type: z.literal('heartbeat'),
+  pingToken: tokenSchema,
+  graceSec: z.int().min(0),
+  /** When set, it replaces the monitor's `intervalSec`. */
+  cron: z.object({ expression: z.string().min(1), timeZone: z.string().min(1) }).nullable(),
+});
+
+const scriptConfigSchema = z.object({
+  type: z.literal('script'),
+  pingToken: tokenSchema,
+  graceSec: z.int().min(0),
+});
+
+/** The period in which a provider's listings omit a monitor. Any report of the monitor ends it. */
+export const absenceSchema = z.object({
+  startedAt: z.int().min(0),
+  isHidden: z.boolean(),
+  /** When the user hid the monitor. */
+  hideRequestedAt: z.int().min(0).optional(),
+});
+export type Absence = z.infer<typeof absenceSchema>;
+
+/** How long a monitor stays visible while it is absent, where that differs from its provider's default. */
+export const hideAfterDaysSchema = z.int().min(0).max(90);
+
+/** A read-only copy of a provider's monitor. */
+const externalConfigSchema = z.object({
+  type: z.literal('external'),
+  integrationId: z.string(),
+  remoteId: z.string(),
+  target: z.string().nullable(),
+  hideAfterDays: hideAfterDaysSchema.optional(),
+  absence: absenceSchema.optional(),
+});
+
+export const monitorConfigSchema = z.discriminatedUnion('type', [
+  httpConfigSchema,
+  dnsConfigSchema,
+  tcpConfigSchema,
+  pingConfigSchema,
+  tlsConfigSchema,
+  heartbeatConfigSchema,
+  scriptConfigSchema,
+  externalConfigSchema,
+]);
+
+export const httpSecretsSchema = z.object({
+  credentials: z.object({ username: z.string(), password: z.string() }).nullable(),
+  headers: z.array(z.object({ name: z.string(), value: z.string() })),
+});
+
+export type HttpSecrets = z.infer<typeof httpSecretsSchema>;
+export type HttpConfig = z.infer<typeof httpConfigSchema>;
+export type DnsConfig = z.infer<typeof dnsConfigSchema>;
+export type TcpConfig = z.infer<typeof tcpConfigSchema>;
+export type PingConfig = z.infer<typeof pingConfigSchema>;
+export type TlsConfig = z.infer<typeof tlsConfigSchema>;
+export type HeartbeatConfig = z.infer<typeof heartbeatConfigSchema>;
+export type ScriptConfig = z.infer<typeof scriptConfigSchema>;
+export type ExternalConfig = z.infer<typeof externalConfigSchema>;
+export type MonitorConfig = z.infer<typeof monitorConfigSchema>;
+export type MonitorType = MonitorConfig['type'];
+
+/** The types whose status comes from pings that a job sends. */
+export type InboundConfig = HeartbeatConfig | ScriptConfig;
+/** The types whose status comes from a request to their target. */
+export type CheckConfig = Exclude<MonitorConfig, InboundConfig | ExternalConfig>;
+
+interface MonitorTypeTraits {
+  source: 'check' | 'inbound' | 'provider';
+  hasPort: boolean;
+  hasLatencyThreshold: boolean;
+  /** The target can present a certificate, which expires and can be pinned. */
+  hasCertificate: boolean;
+  /** An `up` result says more than a latency, such as an expiry date or a script's message. */
+  hasSuccessDetail: boolean;
+}
+
+const NO_TRAITS = {
+  hasPort: false,
+  hasLatencyThreshold: false,
+  hasCertificate: false,
+  hasSuccessDetail: false,
+};
+
+/** Test a trait here instead of listing types, because the compiler cannot report a list that lacks a new type. */
+export const MONITOR_TYPE_TRAITS: Record<MonitorType, MonitorTypeTraits> = {
+  http: { ...NO_TRAITS, source: 'check', hasPort: true, hasLatencyThreshold: true, hasCertificate: true },
+  dns: { ...NO_TRAITS, source: 'check' },
+  tcp: { ...NO_TRAITS, source: 'check', hasPort: true, hasLatencyThreshold: true },
+  ping: { ...NO_TRAITS, source: 'check', hasLatencyThreshold: true },
+  tls: { ...NO_TRAITS, source: 'check', hasPort: true, hasCertificate: true, hasSuccessDetail: true },
+  heartbeat: { ...NO_TRAITS, source: 'inbound' },
+  script: { ...NO_TRAITS, source: 'inbound', hasSuccessDetail: true },
+  external: { ...NO_TRAITS, source: 'provider' },
+};
+
+export function isInboundConfig(config: MonitorConfig): config is InboundConfig {
+  return MONITOR_TYPE_TRAITS[config.type].source === 'inbound';
+}
+
+export type PinnableConfig = Extract<MonitorConfig, { pinnedFingerprint: string | null }>;
+
+export function canPinCertificate(config: MonitorConfig | undefined): config is PinnableConfig {
+  return config !== undefined && 'pinnedFingerprint' in config;
+}
+
+export function isCheckConfig(config: MonitorConfig): config is CheckConfig {
+  return MONITOR_TYPE_TRAITS[config.type].source === 'check';
+}
+
+/** Returns undefined unless the monitor is a provider's, and its last listing omitted it. */
+export function getAbsence(config: MonitorConfig): Absence | undefined {
+  return config.type === 'external' ? config.absence : undefined;
+}

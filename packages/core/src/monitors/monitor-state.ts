@@ -1,0 +1,125 @@
+import { z } from 'zod';
+
+import { type CheckResult, resultCauseSchema } from './check-result';
+
+const FAILURE_THRESHOLD = 2;
+
+/** A status that the relay or a provider has already evaluated. */
+export const reportedStatusSchema = z.enum(['up', 'degraded', 'down', 'pending', 'paused']);
+export type ReportedStatus = z.infer<typeof reportedStatusSchema>;
+
+const monitorStatusSchema = z.enum([...reportedStatusSchema.options, 'unknown']);
+
+export const monitorStateSchema = z.object({
+  status: monitorStatusSchema,
+  /** Equal to `status`, except that an unconfirmed failure does not change it. */
+  confirmedStatus: monitorStatusSchema,
+  /** When `confirmedStatus` last changed. */
+  statusChangedAt: z.number().nullable(),
+  consecutiveFailureCount: z.int().min(0),
+  /** Time of the last result; for an inbound monitor, of the last ping. */
+  checkedAt: z.number().nullable(),
+  /** Time of the last result whose outcome was not `unknown`. */
+  lastKnownAt: z.number().nullable(),
+  /** The hourly aggregates contain this monitor's time up to here. */
+  aggregatedUntil: z.number().nullable(),
+  /** When an inbound monitor goes down unless a ping arrives. */
+  deadlineAt: z.number().nullable(),
+  latencyMs: z.number().nullable(),
+  summary: z.string(),
+  detail: z.string(),
+  cause: resultCauseSchema.nullable(),
+  /** True from the certificate expiry warning until the next `up` result. */
+  isWarningSent: z.boolean(),
+});
+export type MonitorState = z.infer<typeof monitorStateSchema>;
+export type MonitorStatus = MonitorState['status'];
+
+export const INITIAL_MONITOR_STATE: MonitorState = {
+  status: 'pending',
+  confirmedStatus: 'pending',
+  statusChangedAt: null,
+  consecutiveFailureCount: 0,
+  checkedAt: null,
+  lastKnownAt: null,
+  aggregatedUntil: null,
+  deadlineAt: null,
+  latencyMs: null,
+  summary: '',
+  detail: '',
+  cause: null,
+  isWarningSent: false,
+};
+
+/**
+ * What a result requires of the monitor's incident. Applying one is idempotent: `open` keeps an existing
+ * incident, and `resolve` and `close` need none. `close` resolves without a recovery notification.
+ */
+export type IncidentTransition = 'open' | 'resolve' | 'close' | 'none';
+
+interface Evaluation {
+  status: MonitorStatus;
+  consecutiveFailureCount: number;
+  transition: IncidentTransition;
+}
+
+function evaluateResult(previousFailureCount: number, { outcome }: CheckResult): Evaluation {
+  switch (outcome) {
+    case 'unknown':
+      return { status: 'unknown', consecutiveFailureCount: previousFailureCount, transition: 'none' };
+    case 'up':
+    case 'degraded':
+      return { status: outcome, consecutiveFailureCount: 0, transition: 'resolve' };
+    case 'down': {
+      const consecutiveFailureCount = previousFailureCount + 1;
+      return consecutiveFailureCount >= FAILURE_THRESHOLD
+        ? { status: 'down', consecutiveFailureCount, transition: 'open' }
+        : { status: 'pending', consecutiveFailureCount, transition: 'none' };
+    }
+  }
+}
+
+/** Applies the result of a single check, which needs a second failure to open an incident. */
+export function applyCheckResult(
+  state: MonitorState,
+  result: CheckResult,
+): { state: MonitorState; transition: IncidentTransition } {
+  const { status, consecutiveFailureCount, transition } = evaluateResult(
+    state.consecutiveFailureCount,
+    result,
+  );
+  const confirmedStatus = status === 'pending' ? state.confirmedStatus : status;
+  return {
+    transition,
+    state: {
+      status,
+      confirmedStatus,
+      statusChangedAt: confirmedStatus === state.confirmedStatus ? state.statusChangedAt : result.checkedAt,
+      consecutiveFailureCount,
+      checkedAt: result.checkedAt,
+      lastKnownAt: status === 'unknown' ? state.lastKnownAt : result.checkedAt,
+      aggregatedUntil: result.checkedAt,
+      deadlineAt: null,
+      latencyMs: result.latencyMs,
+      summary: result.summary,
+      detail: result.detail,
+      cause: result.cause,
+      isWarningSent: state.isWarningSent && status !== 'up',
+    },
+  };
+}
+
+/** A reported `degraded` is unconfirmed (retrying, late or recovering), so it changes no incident. */
+export function getReportedTransition(status: ReportedStatus): IncidentTransition {
+  switch (status) {
+    case 'up':
+      return 'resolve';
+    case 'down':
+      return 'open';
+    case 'paused':
+      return 'close';
+    case 'degraded':
+    case 'pending':
+      return 'none';
+  }
+}

@@ -1,0 +1,59 @@
+import { z } from 'zod';
+
+import { nameSchema } from '../text';
+import { HOUR_MS, SECOND_MS } from '../time';
+import { allowedNetworksSchema } from './allowed-networks';
+import { monitorConfigSchema } from './monitor-config';
+import { monitorStateSchema } from './monitor-state';
+
+export const MIN_INTERVAL_SEC = 60;
+export const MAX_INTERVAL_SEC = 366 * 24 * 60 * 60;
+
+export const monitorSchema = z.object({
+  id: z.string().min(1),
+  name: nameSchema,
+  config: monitorConfigSchema,
+  intervalSec: z.int().min(MIN_INTERVAL_SEC).max(MAX_INTERVAL_SEC),
+  groupId: z.string().nullable(),
+  serverId: z.string().nullable(),
+  profileIds: z.array(z.string()),
+  allowedNetworks: allowedNetworksSchema,
+  isCritical: z.boolean(),
+  escalationEnabled: z.boolean(),
+  isPaused: z.boolean(),
+  /** True while the monitor exceeds the free plan's limit after a lapse. */
+  isLocked: z.boolean(),
+  /** Stays set after it has passed, because the end of a mute triggers an alert. To unmute, set it to now. */
+  mutedUntil: z.number().nullable(),
+  createdAt: z.number(),
+  state: monitorStateSchema,
+});
+export type Monitor = z.infer<typeof monitorSchema>;
+
+/** False for an integration's monitor, which is read-only and does not count toward the plan's limit. */
+export function isOwnMonitor({ config }: Pick<Monitor, 'config'>): boolean {
+  return config.type !== 'external';
+}
+
+export function isMonitorActive(monitor: Monitor): boolean {
+  return !monitor.isPaused && !monitor.isLocked;
+}
+
+/** How long a result stays valid when no other follows. */
+export function getResultValidityMs(intervalSec: number): number {
+  return Math.max(3 * intervalSec * SECOND_MS, HOUR_MS);
+}
+
+/** How long a sync with the relay or a provider stays valid. */
+export const SYNC_VALIDITY_MS = getResultValidityMs(MIN_INTERVAL_SEC);
+
+/**
+ * A monitor that is not known to be healthy is retried at the minimum interval. Otherwise one offline moment
+ * would skip a daily check, and an incident would escalate long after the target recovered.
+ */
+export function getNextCheckAt({ state, intervalSec }: Monitor, now: number): number {
+  const wasClockSetBack = state.checkedAt !== null && state.checkedAt > now;
+  if (state.checkedAt === null || state.cause === 'cancelled' || wasClockSetBack) return 0;
+  const isHealthy = state.status === 'up' || state.status === 'degraded';
+  return state.checkedAt + (isHealthy ? intervalSec : MIN_INTERVAL_SEC) * SECOND_MS;
+}

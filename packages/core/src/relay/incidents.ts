@@ -1,0 +1,48 @@
+import { z } from 'zod';
+
+import { type Alert, alertDataSchema } from '../alerting/alert';
+
+export const alertSchema = z.object({
+  title: z.string(),
+  body: z.string(),
+  data: alertDataSchema,
+  urgency: z.enum(['critical', 'normal', 'passive']),
+  collapseId: z.string(),
+  hasIncidentActions: z.boolean(),
+}) satisfies z.ZodType<Alert>;
+
+/** One of the relay's incidents. */
+export const relayIncidentSchema = z.object({
+  incidentId: z.string(),
+  /** Absent for a group incident. */
+  monitorId: z.string().optional(),
+  integrationId: z.string().optional(),
+  remoteId: z.string().optional(),
+  parentIncidentId: z.string().optional(),
+  groupId: z.string().optional(),
+  /** The monitor's or group's name when the incident opened. */
+  name: z.string().optional(),
+  state: z.enum(['open', 'acknowledged', 'resolved']),
+  escalationStep: z.int().min(0).max(4),
+  /** True when the incident's latest push failed for good. The next two fields are then present. */
+  isUndelivered: z.boolean(),
+  /** The notification for the phone to show instead. */
+  undeliveredAlert: alertSchema.optional(),
+  /** Identifies the failed push, so that the phone shows it once. */
+  undeliveredAt: z.number().optional(),
+  startedAt: z.number(),
+  acknowledgedAt: z.number().optional(),
+  resolvedAt: z.number().optional(),
+  detail: z.string(),
+});
+export type RelayIncident = z.infer<typeof relayIncidentSchema>;
+
+/** `GET /alerts` */
+export const incidentListQuerySchema = z.object({ since: z.coerce.number().int().min(0).default(0) });
+
+export const incidentListResponseSchema = z.object({
+  /** Every unresolved incident and all that changed since `since`. A parent precedes its children. */
+  alerts: z.array(relayIncidentSchema),
+  nextCursor: z.number(),
+});
+export type IncidentListResponse = z.infer<typeof incidentListResponseSchema>;

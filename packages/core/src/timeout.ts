@@ -1,0 +1,28 @@
+import { NetworkError } from './network';
+
+/**
+ * Rejects with `timeout` after `timeoutMs`, or with `cancelled` when `signal` aborts, even if `operation` never
+ * settles. The signal passed to `operation` aborts in every case, success included, to release its sockets.
+ */
+export async function runWithTimeout<T>(
+  { timeoutMs, signal }: { timeoutMs: number; signal?: AbortSignal },
+  operation: (signal: AbortSignal) => Promise<T>,
+): Promise<T> {
+  if (signal?.aborted) throw new NetworkError('cancelled');
+
+  const controller = new AbortController();
+  const interruption = new Promise<never>((_resolve, reject) => {
+    const timer = setTimeout(() => reject(new NetworkError('timeout')), timeoutMs);
+    const handleAbort = () => reject(new NetworkError('cancelled'));
+    signal?.addEventListener('abort', handleAbort);
+    controller.signal.addEventListener('abort', () => {
+      clearTimeout(timer);
+      signal?.removeEventListener('abort', handleAbort);
+    });
+  });
+  try {
+    return await Promise.race([interruption, operation(controller.signal)]);
+  } finally {
+    controller.abort();
+  }
+}

@@ -1,0 +1,87 @@
+import net from 'node:net';
+import tls from 'node:tls';
+
+import type { Endpoint } from '@uptime/core/endpoint';
+import { NetworkError, type NetworkErrorCode } from '@uptime/core/network';
+
+import type { NodeNetworkOptions } from './address-policy';
+
+const CODES_BY_ERRNO: Record<string, NetworkErrorCode> = {
+  ETIMEDOUT: 'timeout',
+  ECONNREFUSED: 'connection_refused',
+  ECONNRESET: 'connection_reset',
+  EPIPE: 'connection_reset',
+  EHOSTDOWN: 'host_unreachable',
+  EHOSTUNREACH: 'host_unreachable',
+  ENETUNREACH: 'host_unreachable',
+  ENOTFOUND: 'dns_failure',
+  EAI_AGAIN: 'dns_failure',
+  EPROTO: 'tls_failure',
+};
+
+export function convertNodeError(error: NodeJS.ErrnoException): NetworkError {
+  if (error instanceof NetworkError) return error;
+  const errno = error.code ?? '';
+  const code = errno.startsWith('ERR_SSL_') ? 'tls_failure' : CODES_BY_ERRNO[errno];
+  return new NetworkError(code ?? 'unclassified', error.message);
+}
+
+/** Applies the policy here instead of in `lookup`, which Node skips for a `host` that is an IP address. */
+async function buildConnectOptions(
+  { host, port }: Endpoint,
+  { addressPolicy }: NodeNetworkOptions,
+  signal: AbortSignal,
+): Promise<Endpoint & { lookup: net.LookupFunction }> {
+  const addresses = await addressPolicy(host);
+  if (signal.aborted) throw new NetworkError('cancelled');
+  return {
+    host,
+    port,
+    lookup(_host, { all }, callback) {
+      const entries = addresses.map((address) => ({ address, family: net.isIP(address) }));
+      // Like a real lookup it answers asynchronously, after the socket has its error listener.
+      setImmediate(() => callback(null, all ? entries : addresses[0], net.isIP(addresses[0])));
+    },
+  };
+}
+
+function waitForConnection<T extends net.Socket>(
+  socket: T,
+  eventName: string,
+  signal: AbortSignal,
+): Promise<T> {
+  signal.addEventListener('abort', () => socket.destroy());
+  return new Promise((resolve, reject) => {
+    socket.once(eventName, () => resolve(socket));
+    socket.on('error', (error) => reject(convertNodeError(error)));
+  });
+}
+
+/** The socket is destroyed when `signal` aborts. */
+export async function connectTcp(
+  endpoint: Endpoint,
+  options: NodeNetworkOptions,
+  signal: AbortSignal,
+): Promise<net.Socket> {
+  const socket = net.connect({ ...(await buildConnectOptions(endpoint, options, signal)), noDelay: true });
+  return waitForConnection(socket, 'connect', signal);
+}
+
+/**
+ * Completes the handshake with any certificate, so the caller must verify it before writing.
+ * `authorized` reflects the chain and not the host name. The socket is destroyed when `signal` aborts.
+ */
+export async function connectTls(
+  endpoint: Endpoint,
+  options: NodeNetworkOptions,
+  signal: AbortSignal,
+): Promise<tls.TLSSocket> {
+  const socket = tls.connect({
+    ...(await buildConnectOptions(endpoint, options, signal)),
+    servername: net.isIP(endpoint.host) ? undefined : endpoint.host,
+    ca: options.trustedCertificates && [...tls.rootCertificates, ...options.trustedCertificates],
+    rejectUnauthorized: false,
+    checkServerIdentity: () => undefined,
+  });
+  return waitForConnection(socket, 'secureConnect', signal);
+}
