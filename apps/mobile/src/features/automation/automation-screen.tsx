@@ -7,9 +7,8 @@ import { IconButton } from '../../components/icon-button';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { TabScreen } from '../../components/tab-screen';
 import { hasGeofence } from '../../engine/geofences/geofence-states';
-import { LocationBanner } from './location-banner';
 import { useProfiles } from './profiles/use-profiles';
-import { ProfilesSection } from './profiles-section';
+import { LocationBanner, ProfilesSection } from './profiles-section';
 import { TagsSection } from './tags-section';
 
 export function AutomationScreen(): ReactNode {

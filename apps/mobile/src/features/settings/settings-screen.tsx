@@ -1,21 +1,30 @@
+import { FREE_LIMITS, type Plan } from '@uptime/core/entitlements';
+import { formatCount } from '@uptime/core/text';
 import ExternalLink from 'lucide-react-native/icons/external-link';
+import Sparkles from 'lucide-react-native/icons/sparkles';
 import type { ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
 
+import { AppText } from '../../components/app-text';
 import { RowCard } from '../../components/card';
-import { Icon } from '../../components/icon';
+import { Icon, IconBadge } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { Section } from '../../components/section';
 import { TabScreen } from '../../components/tab-screen';
+import { PLAN_SETTING } from '../../engine/context/plan';
 import { getDeviceUuid } from '../../engine/secrets/device-uuid';
+import { openPaywall } from '../../hooks/navigation';
 import { useAction } from '../../hooks/use-action';
+import { useSetting } from '../../hooks/use-live-query';
 import { useSystemValue } from '../../hooks/use-system-value';
 import type { Services } from '../../services/services';
 import { useServices } from '../../services/services-context';
-import { LapseBanner } from '../plan/active-items/lapse-banner';
+import { useColors } from '../../theme/use-colors';
+import { manageSubscription } from '../plan/actions/purchase-plan';
+import { LapseBanner, type LimitedRows, useLimitedItems } from '../plan/active-items/lapse-banner';
 import { AlertsSection } from './alerts-section';
 import { GeneralSection } from './general-section';
-import { PlanCard } from './plan-card';
 import { PrivacySection } from './privacy-section';
 
 /** The whole UUID is the relay's credential, so it never reaches a component. */
@@ -52,6 +61,49 @@ export function AboutSection(): ReactNode {
   );
 }
 
+function describeUsage(plan: Plan, { monitors, servers }: LimitedRows): string {
+  const formatUsage = (count: number, limit: number, noun: string): string =>
+    plan === 'pro' ? formatCount(count, noun) : `${Math.min(count, limit)} of ${formatCount(limit, noun)}`;
+  return [
+    formatUsage(monitors.length, FREE_LIMITS.monitors, 'monitor'),
+    formatUsage(servers.length, FREE_LIMITS.servers, 'server'),
+  ]
+    .map((text) => text.replace(' of ', '\u00A0of\u00A0'))
+    .join(' · ');
+}
+
+export function PlanCard(): ReactNode {
+  const services = useServices();
+  const colors = useColors();
+  const plan = useSetting(PLAN_SETTING);
+  const items = useLimitedItems();
+  const manageAction = useAction(() => manageSubscription(services));
+  if (plan === undefined || items === undefined) return null;
+
+  const isPro = plan === 'pro';
+  return (
+    <RowCard>
+      <ListRow
+        title={isPro ? 'Pro plan' : 'Free plan'}
+        subtitle={describeUsage(plan, items)}
+        leading={<IconBadge icon={Sparkles} tone="accent" />}
+        trailing={
+          <View style={[styles.pill, { backgroundColor: isPro ? colors.surfaceVariant : colors.primary }]}>
+            <AppText
+              variant="captionStrong"
+              color={isPro ? 'onSurface' : 'onPrimary'}
+              maxFontSizeMultiplier={1.2}
+            >
+              {isPro ? 'Manage' : 'Upgrade'}
+            </AppText>
+          </View>
+        }
+        onPress={isPro ? manageAction.run : openPaywall}
+      />
+    </RowCard>
+  );
+}
+
 export function SettingsScreen(): ReactNode {
   return (
     <TabScreen title="Settings">
@@ -66,3 +118,7 @@ export function SettingsScreen(): ReactNode {
     </TabScreen>
   );
 }
+
+const styles = StyleSheet.create({
+  pill: { paddingHorizontal: 12, paddingVertical: 7, borderRadius: 20 },
+});

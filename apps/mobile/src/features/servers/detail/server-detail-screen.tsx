@@ -1,4 +1,5 @@
 import { hasPaidFeatures } from '@uptime/core/entitlements';
+import { DISPLAY_STATUS_LABELS } from '@uptime/core/monitors/display-status';
 import type { Server } from '@uptime/core/servers/server';
 import { DAY_MS, formatDuration, SECOND_MS } from '@uptime/core/time';
 import type { DiagnosticsReport } from '@uptime/host/diagnostics/diagnostics-report';
@@ -12,10 +13,14 @@ import type { ReactNode } from 'react';
 import { ActionTiles } from '../../../components/action-tiles';
 import { AppText } from '../../../components/app-text';
 import { Banner } from '../../../components/banner';
+import { RowCard } from '../../../components/card';
 import { DetailHeader, StatusPill } from '../../../components/detail-header';
+import { ListRow } from '../../../components/list-row';
 import { ScreenScroll } from '../../../components/screen-scroll';
+import { Section } from '../../../components/section';
 import { StackScreen } from '../../../components/stack-screen';
-import { STATUS_APPEARANCE } from '../../../components/status-appearance';
+import { STATUS_APPEARANCE, StatusIcon } from '../../../components/status-appearance';
+import { formatAge, TimeText } from '../../../components/time-text';
 import { PLAN_SETTING } from '../../../engine/context/plan';
 import { openContainers, openPaywall } from '../../../hooks/navigation';
 import { useSetting } from '../../../hooks/use-live-query';
@@ -27,11 +32,11 @@ import { ReadingStatus } from '../components/reading-status';
 import { ServerGate } from '../components/server-gate';
 import { ServerMenu } from '../components/server-menu';
 import { UsageGauges, UsageGaugesPlaceholder } from '../components/usage-gauges';
+import { type LinkedMonitor, useLinkedMonitors } from '../hooks/use-linked-monitors';
 import { useOpenTerminal } from '../hooks/use-open-terminal';
 import { type ConnectionView, useServerConnection, useServerRefresh } from '../hooks/use-server-connection';
 import { useDiagnostics, useServerReading } from '../hooks/use-server-reading';
 import { ContainersSection } from './containers-section';
-import { LinkedMonitorsSection } from './linked-monitors-section';
 import { useWake, WakeBanner } from './wake-banner';
 
 interface ServerHeaderProps {
@@ -72,6 +77,45 @@ export function ServerHeader({ server, connection, report }: ServerHeaderProps):
         </>
       }
     />
+  );
+}
+
+/** Formats as "Down · Refused · 12s ago". */
+function formatMonitorStatus({ monitor: { state }, status }: LinkedMonitor, now: number): string {
+  const summary = status === state.status ? state.summary : null;
+  const age = state.checkedAt === null ? null : formatAge(state.checkedAt, now);
+  return [DISPLAY_STATUS_LABELS[status], summary, age].filter(Boolean).join(' · ');
+}
+
+export function LinkedMonitorsSection({ serverId }: { serverId: string }): ReactNode {
+  const entries = useLinkedMonitors()?.filter(({ monitor }) => monitor.serverId === serverId);
+  if (entries === undefined) return null;
+  return (
+    <Section title="Monitors">
+      <RowCard>
+        {entries.length === 0 && (
+          <ListRow
+            title="None linked"
+            subtitle="Choose this server when you edit a monitor, and its incidents lead here."
+          />
+        )}
+        {entries.map((entry) => (
+          <ListRow
+            key={entry.monitor.id}
+            title={entry.monitor.name}
+            leading={<StatusIcon status={entry.status} />}
+            subtitle={
+              <TimeText
+                variant="caption"
+                color="onSurfaceVariant"
+                getText={(now) => formatMonitorStatus(entry, now)}
+              />
+            }
+            onPress={() => router.navigate({ pathname: '/monitor/[id]', params: { id: entry.monitor.id } })}
+          />
+        ))}
+      </RowCard>
+    </Section>
   );
 }
 
