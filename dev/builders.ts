@@ -39,6 +39,9 @@ export function buildMonitor(fields: Partial<Monitor> = {}): Monitor {
     allowedNetworks: null,
     isCritical: true,
     escalationEnabled: true,
+    alertDelaySec: 0,
+    flapDampingEnabled: true,
+    dependsOnMonitorId: null,
     isPaused: false,
     isLocked: false,
     mutedUntil: null,
@@ -67,6 +70,7 @@ export function buildGroup(fields: Partial<Group> = {}): Group {
     sortOrder: 0,
     isCollapsed: false,
     isIntegration: false,
+    dependsOnMonitorId: null,
     mutedUntil: null,
     ...fields,
   };

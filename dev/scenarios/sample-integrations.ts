@@ -16,6 +16,8 @@ export function buildIntegration(fields: Partial<Integration> = {}): Integration
     profileIds: [],
     isCritical: true,
     escalationEnabled: true,
+    alertDelaySec: 0,
+    flapDampingEnabled: true,
     isKeyShared: false,
     hasWebhook: false,
     isLocked: false,

@@ -33,6 +33,23 @@ export async function loadRelatedIncidents(
   return rows.map(omitDeliveryColumns);
 }
 
+/** Returns each monitor's last two incidents that ended at `since` or later, which decide whether it is flapping. */
+export async function loadRecentIncidents(
+  database: Database,
+  keys: readonly MonitorKey[],
+  since: number,
+): Promise<IncidentRow[]> {
+  if (keys.length === 0) return [];
+  const { rows } = await sql<IncidentTable>`
+    SELECT recent.* FROM ${buildMonitorKeySet(keys)}, LATERAL (
+      SELECT * FROM incidents
+      WHERE (device_id, monitor_id) = (monitor_keys.device_id, monitor_keys.monitor_id) AND resolved_at >= ${since}
+      ORDER BY resolved_at DESC LIMIT 2
+    ) AS recent
+  `.execute(database);
+  return rows.map(omitDeliveryColumns);
+}
+
 /** Also returns the incidents in `includedIds`, resolved or not. */
 export async function loadUnresolvedIncidents(
   database: Database,

@@ -5,12 +5,14 @@ import { createInitialSchema } from './migrations/0001-initial-schema';
 import { createIntegrationTables } from './migrations/0002-integrations';
 import { createLiveActivityTable } from './migrations/0003-live-activities';
 import { addMonitorAbsence } from './migrations/0004-absent-monitors';
+import { addAlertDamping } from './migrations/0005-alert-damping';
 
 const MIGRATIONS: Record<string, Migration> = {
   '0001-initial-schema': { up: createInitialSchema },
   '0002-integrations': { up: createIntegrationTables },
   '0003-live-activities': { up: createLiveActivityTable },
   '0004-absent-monitors': { up: addMonitorAbsence },
+  '0005-alert-damping': { up: addAlertDamping },
 };
 
 /** Kysely holds an advisory lock while it migrates, so several instances can start together. */

@@ -14,6 +14,7 @@ export interface DeviceSnapshot {
   deviceId: number;
   transitions: MonitorTransition[];
   incidents: IncidentRow[];
+  recentIncidents: IncidentRow[];
   policyRows: AlertPolicyRow[];
   integrationIds: IntegrationIds;
 }
@@ -61,6 +62,7 @@ export function evaluateIncidents(snapshot: DeviceSnapshot, now: number): Incide
   const transitions = addDeferredFailures(snapshot);
   const { changedIncidents, recoveryAlerts } = applyTransitions({
     incidents: snapshot.incidents,
+    recentIncidents: snapshot.recentIncidents,
     transitions: [...transitions.values()],
     policies,
     now,

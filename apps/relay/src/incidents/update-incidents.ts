@@ -1,8 +1,14 @@
+import { FLAP_WINDOW_MS } from '@uptime/core/alerting/flapping';
 import type { MonitorTransition } from '@uptime/core/alerting/incident-transitions';
 import { getReportedTransition, type ReportedStatus } from '@uptime/core/monitors/monitor-state';
 
 import { deleteAlertPolicies, loadAlertPolicies, saveAlertPolicies } from '../database/alert-policies';
-import { deleteMonitorIncidents, loadRelatedIncidents, saveIncidents } from '../database/incidents';
+import {
+  deleteMonitorIncidents,
+  loadRecentIncidents,
+  loadRelatedIncidents,
+  saveIncidents,
+} from '../database/incidents';
 import { markLiveActivitiesDue } from '../database/live-activities';
 import { cancelAlerts, enqueueAlerts } from '../database/outbox';
 import type { Database } from '../database/schema';
@@ -27,6 +33,7 @@ export function buildTransition({ deviceId, id, status, detail }: MonitorReport)
 async function loadSnapshots(
   transaction: Database,
   transitions: readonly DeviceTransition[],
+  now: number,
 ): Promise<DeviceSnapshot[]> {
   const incidents = await loadRelatedIncidents(transaction, transitions);
   // A group's recovery alert also depends on the policies of its members that have already recovered.
@@ -45,6 +52,7 @@ async function loadSnapshots(
         deviceId,
         transitions: [],
         incidents: [],
+        recentIncidents: [],
         policyRows: [],
         integrationIds: getIntegrationIds(deviceId),
       },
@@ -52,6 +60,9 @@ async function loadSnapshots(
   );
   for (const transition of transitions) snapshots.get(transition.deviceId)?.transitions.push(transition);
   for (const incident of incidents) snapshots.get(incident.deviceId)?.incidents.push(incident);
+  const openings = transitions.filter(({ transition }) => transition === 'open');
+  for (const incident of await loadRecentIncidents(transaction, openings, now - FLAP_WINDOW_MS))
+    snapshots.get(incident.deviceId)?.recentIncidents.push(incident);
   for (const policyRow of policyRows) snapshots.get(policyRow.deviceId)?.policyRows.push(policyRow);
   return [...snapshots.values()];
 }
@@ -67,7 +78,7 @@ export async function updateIncidents(
   now: number,
 ): Promise<void> {
   if (transitions.length === 0) return;
-  const snapshots = await loadSnapshots(transaction, transitions);
+  const snapshots = await loadSnapshots(transaction, transitions, now);
   const changes = snapshots.map((snapshot) => evaluateIncidents(snapshot, now));
   const incidents = changes.flatMap((change) => change.incidents);
   const policyRows = changes.flatMap((change) => change.policyRows);

@@ -23,6 +23,10 @@ function buildIncidentRow(
     alertedAt: incident.alertedAt === null ? null : Math.min(incident.alertedAt, now),
     alertedMonitorIds: monitorId !== null && isAnnounced ? [monitorId] : [],
     resolvedAt: null,
+    closeReason: null,
+    causeIncidentId: null,
+    suppressedUntil: null,
+    flapState: null,
     dueAt: null,
     updatedAt: now,
   };

@@ -1,3 +1,4 @@
+import { MINUTE_MS, SECOND_MS } from '../time';
 import type { Alert, AlertUrgency } from './alert';
 import {
   type AlertPolicies,
@@ -7,8 +8,12 @@ import {
   getNextSuppressionEndAt,
 } from './alert-policy';
 import { buildDownText, type FailingMonitor } from './alert-text';
-import { getDueEscalationStep, getNextEscalationAt } from './escalation';
-import { getIncidentState, getMemberIncidents, type Incident } from './incident';
+import { ESCALATION_DELAYS_MS, getDueEscalationStep, getNextEscalationAt } from './escalation';
+import { getMemberIncidents, type Incident, wasMemberAlerted } from './incident';
+import { CORRELATION_WINDOW_MS } from './incident-transitions';
+
+const MIN_ALERT_INTERVAL_MS = MINUTE_MS;
+const FIRST_REMINDER_DELAY_MS = ESCALATION_DELAYS_MS[1];
 
 export interface PlannedAlert<T extends Incident> {
   /** Never before `now`, and equal to `now` when the alert is due. */
@@ -25,40 +30,96 @@ function getFailingMonitors(
   incidents: readonly Incident[],
   policies: AlertPolicies,
 ): FailingMonitor[] {
-  return getMemberIncidents(incident, incidents).flatMap(({ monitorId, detail, resolvedAt }) => {
-    const policy = monitorId === null ? undefined : policies.get(monitorId);
-    return policy === undefined || resolvedAt !== null ? [] : [{ policy, detail }];
+  return getMemberIncidents(incident, incidents).flatMap((member) => {
+    const policy = policies.get(member.monitorId ?? '');
+    return policy === undefined || member.resolvedAt !== null
+      ? []
+      : [{ policy, member, wasAlerted: wasMemberAlerted(incident, member) }];
   });
 }
 
-/** Returns the next escalation step or the end of a mute or maintenance window, or Infinity when none follows. */
-function getReminderAt(incident: Incident, policy: AlertPolicy): number {
-  if (incident.alertedAt === null) return Infinity;
-  const escalationAt = policy.escalationEnabled
-    ? getNextEscalationAt(incident.startedAt, incident.escalationStep)
-    : null;
-  return Math.min(escalationAt ?? Infinity, getNextSuppressionEndAt(policy, incident.alertedAt));
+/** Returns the time before which the alert delay or a dependency suppresses the alerts of `member`. */
+export function getAlertableAt(member: Incident, { alertDelaySec }: AlertPolicy): number {
+  const suppressedUntil = member.suppressedUntil ?? (member.causeIncidentId === null ? 0 : Infinity);
+  return Math.max(alertDelaySec === 0 ? 0 : member.startedAt + alertDelaySec * SECOND_MS, suppressedUntil);
 }
 
-function getMonitorDueAt(incident: Incident, policy: AlertPolicy, now: number): number {
-  const wasAlerted = incident.alertedMonitorIds.includes(policy.monitorId);
-  const dueAt = wasAlerted ? Math.max(getReminderAt(incident, policy), now) : now;
+/** Returns the first end of a mute, a maintenance window or a dependency's suppression after `timestamp`. */
+function getResumeAt({ policy, member: { suppressedUntil } }: FailingMonitor, timestamp: number): number {
+  const dependencyEndAt =
+    suppressedUntil !== null && suppressedUntil > timestamp ? suppressedUntil : Infinity;
+  return Math.min(getNextSuppressionEndAt(policy, timestamp), dependencyEndAt);
+}
+
+/**
+ * A flapping or rejoining monitor may start silently, so it gets one reminder of its own, even without escalation.
+ * Returns Infinity for any other.
+ */
+function getFollowUpAt(incident: Incident, member: Incident): number {
+  const mayStartSilently =
+    member.flapState !== null || member.startedAt > incident.startedAt + CORRELATION_WINDOW_MS;
+  const followUpAt = member.startedAt + FIRST_REMINDER_DELAY_MS;
+  return mayStartSilently && followUpAt > (incident.alertedAt ?? 0) ? followUpAt : Infinity;
+}
+
+/** Returns the time of the monitor's next audible reminder, or Infinity when none follows. */
+function getReminderAt(incident: Incident, monitor: FailingMonitor): number {
+  const { startedAt, alertedAt, acknowledgedAt, escalationStep } = incident;
+  if (acknowledgedAt !== null) return getResumeAt(monitor, Math.max(acknowledgedAt, alertedAt ?? 0));
+  const followUpAt = getFollowUpAt(incident, monitor.member);
+  if (alertedAt === null) return followUpAt;
+  const escalationAt = monitor.policy.escalationEnabled
+    ? getNextEscalationAt(startedAt, escalationStep)
+    : null;
+  return Math.min(followUpAt, escalationAt ?? Infinity, getResumeAt(monitor, alertedAt));
+}
+
+function getMonitorDueAt(incident: Incident, monitor: FailingMonitor, now: number): number {
+  const { policy, member, wasAlerted } = monitor;
+  const isFirstAlert = !wasAlerted && incident.acknowledgedAt === null;
+  // The alert that replaces a single monitor's is the first of the group incident.
+  const startsGroupAlerts = isFirstAlert && incident.alertedMonitorIds.length <= 1;
+  const dueAt = Math.max(
+    now,
+    getAlertableAt(member, policy),
+    isFirstAlert ? 0 : getReminderAt(incident, monitor),
+    startsGroupAlerts ? 0 : (incident.alertedAt ?? 0) + MIN_ALERT_INTERVAL_MS,
+  );
   return dueAt === Infinity ? Infinity : (getEarliestAlertTime(policy, dueAt) ?? Infinity);
 }
 
-/** An alert that only adds a monitor to an announced incident is passive, unless it raises the urgency. */
-function getUrgency(incident: Incident, policies: AlertPolicy[], dueAt: number): AlertUrgency {
-  const isCritical = policies.some((policy) => policy.isCritical);
-  const wasAlerted = policies.some(({ monitorId }) => incident.alertedMonitorIds.includes(monitorId));
-  const isReminder = policies.some((policy) => getReminderAt(incident, policy) <= dueAt);
+/** An alert that adds a monitor to an earlier one or repeats a flap is passive, unless it raises the urgency. */
+function getUrgency(incident: Incident, monitors: FailingMonitor[], isReminder: boolean): AlertUrgency {
+  if (!isReminder && monitors.every(({ member }) => member.flapState === 'alerted')) return 'passive';
+  const isCritical = monitors.some(({ policy }) => policy.isCritical && policy.unknownReason === undefined);
   const raisesUrgency = isCritical && !incident.wasAlertCritical;
-  if (wasAlerted && !isReminder && !raisesUrgency) return 'passive';
+  if (!isReminder && !raisesUrgency && monitors.some(({ wasAlerted }) => wasAlerted)) return 'passive';
   return isCritical ? 'critical' : 'normal';
+}
+
+/** An audible alert also stands for a step that is due within `MIN_ALERT_INTERVAL_MS`. */
+function getAlertStep(
+  incident: Incident,
+  monitors: FailingMonitor[],
+  urgency: AlertUrgency,
+  dueAt: number,
+): number {
+  if (!monitors.some(({ policy }) => policy.escalationEnabled)) return incident.escalationStep;
+  const coveredUntil = urgency === 'passive' ? dueAt : dueAt + MIN_ALERT_INTERVAL_MS - 1;
+  return Math.max(getDueEscalationStep(incident.startedAt, coveredUntil), incident.escalationStep);
+}
+
+function countDependents(monitors: FailingMonitor[], incidents: readonly Incident[]): number {
+  const causeIds = new Set<string | null>(monitors.map(({ member }) => member.id));
+  return incidents.filter(
+    ({ monitorId, causeIncidentId, resolvedAt }) =>
+      monitorId !== null && resolvedAt === null && causeIds.has(causeIncidentId),
+  ).length;
 }
 
 /**
  * Returns the next alert of `incident`, assuming that nothing changes, or null when none follows.
- * `incidents` must contain its unresolved children.
+ * `incidents` must contain its unresolved children and dependents, as `applyDependencies` returns them.
  */
 export function planNextAlert<T extends Incident>(
   incident: T,
@@ -66,24 +127,25 @@ export function planNextAlert<T extends Incident>(
   policies: AlertPolicies,
   now: number,
 ): PlannedAlert<T> | null {
-  if (incident.parentIncidentId !== null || getIncidentState(incident) !== 'open') return null;
+  if (incident.parentIncidentId !== null || incident.resolvedAt !== null) return null;
   const failingMonitors = getFailingMonitors(incident, incidents, policies);
-  const dueAt = Math.min(...failingMonitors.map(({ policy }) => getMonitorDueAt(incident, policy, now)));
+  const dueAt = Math.min(...failingMonitors.map((monitor) => getMonitorDueAt(incident, monitor, now)));
   if (dueAt === Infinity) return null;
 
-  const alertingMonitors = failingMonitors.filter(({ policy }) => canAlertAt(policy, dueAt));
+  const alertingMonitors = failingMonitors.filter(
+    ({ member, policy }) => getAlertableAt(member, policy) <= dueAt && canAlertAt(policy, dueAt),
+  );
   const alertingPolicies = alertingMonitors.map(({ policy }) => policy);
-  const urgency = getUrgency(incident, alertingPolicies, dueAt);
-  const step = alertingPolicies.some((policy) => policy.escalationEnabled)
-    ? Math.max(getDueEscalationStep(incident.startedAt, dueAt), incident.escalationStep)
-    : incident.escalationStep;
+  const isReminder = alertingMonitors.some((monitor) => getReminderAt(incident, monitor) <= dueAt);
+  const urgency = getUrgency(incident, alertingMonitors, isReminder);
+  const step = getAlertStep(incident, alertingMonitors, urgency, dueAt);
   const alertingIds = alertingPolicies.map(({ monitorId }) => monitorId);
 
   return {
     dueAt,
     policies: alertingPolicies,
     alert: {
-      ...buildDownText(incident, alertingMonitors, dueAt),
+      ...buildDownText(incident, alertingMonitors, countDependents(alertingMonitors, incidents), dueAt),
       data: { incidentId: incident.id, monitorId: incident.monitorId ?? undefined, step },
       urgency,
       collapseId: incident.collapseId,

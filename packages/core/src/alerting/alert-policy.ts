@@ -17,11 +17,19 @@ export interface AlertPolicy {
   notificationsEnabled: boolean;
   escalationEnabled: boolean;
   mutedUntil: number | null;
+  alertDelaySec: number;
+  flapDampingEnabled: boolean;
+  /** The monitor's own dependency or else its group's. Null also while that monitor is paused or locked. */
+  dependsOnMonitorId: string | null;
   maintenanceSchedules: MaintenanceSchedule[];
   /** Set by the phone, whose escalations can fire long after the last check. */
   lastCheckedAt?: number | null;
   /** Set while the monitor's provider omits it, so that its current status is unknown. */
   absentSince?: number;
+  /** Set while the monitor's status cannot be determined. User-facing, such as "This phone is offline". */
+  unknownReason?: string;
+  /** True when only webhooks report the monitor. A provider sends none for some recoveries. */
+  isWebhookOnly?: boolean;
 }
 
 export type AlertPolicies = ReadonlyMap<string, AlertPolicy>;

@@ -2,6 +2,8 @@ import { formatCount, formatNameList, truncateText } from '../text';
 import { formatDuration, MINUTE_MS } from '../time';
 import type { Alert } from './alert';
 import type { AlertPolicy } from './alert-policy';
+import { ESCALATION_DELAYS_MS } from './escalation';
+import { FLAP_STABLE_MS } from './flapping';
 import type { Incident } from './incident';
 
 // Keeps a payload far below the 4096-byte limit of APNs and FCM.
@@ -9,13 +11,15 @@ const MAX_DETAIL_LENGTH = 200;
 
 export interface FailingMonitor {
   policy: AlertPolicy;
-  detail: string;
+  /** The monitor's own incident. */
+  member: Incident;
+  wasAlerted: boolean;
 }
 
 function describeFailure(incident: Incident, monitors: FailingMonitor[]): { name: string; cause: string } {
   const [first] = monitors;
   if (first !== undefined && monitors.length === 1) {
-    return { name: first.policy.name, cause: truncateText(first.detail, MAX_DETAIL_LENGTH) };
+    return { name: first.policy.name, cause: truncateText(first.member.detail, MAX_DETAIL_LENGTH) };
   }
   const names = monitors.map(({ policy }) => policy.name);
   return { name: incident.name, cause: `${formatCount(names.length, 'monitor')}: ${formatNameList(names)}` };
@@ -32,35 +36,67 @@ function joinBodyParts(parts: string[]): string {
   return parts.filter((part) => part !== '').join(' · ');
 }
 
+type AlertText = Pick<Alert, 'title' | 'body'>;
+
+/** For monitors none of which has a current status. */
+function buildUnconfirmedText(incident: Incident, monitors: FailingMonitor[], sentAt: number): AlertText {
+  const { name, cause } = describeFailure(incident, monitors);
+  const [reason] = monitors.flatMap(({ policy }) => policy.unknownReason ?? []);
+  if (reason !== undefined)
+    return {
+      title: `${name} can’t be checked`,
+      body: joinBodyParts([reason, 'Last seen down', cause, describeLastCheck(monitors, sentAt)]),
+    };
+  const absentSince = Math.max(...monitors.flatMap(({ policy }) => policy.absentSince ?? []));
+  const absenceText = `Not listed for ${formatDuration(Math.max(0, sentAt - absentSince))}`;
+  return { title: `${name} was last reported down`, body: joinBodyParts([cause, absenceText]) };
+}
+
+function describeStatus(monitors: FailingMonitor[]): string {
+  if (monitors.some(({ wasAlerted }) => !wasAlerted)) return 'is down';
+  return monitors.every(({ policy }) => policy.isWebhookOnly) ? 'was last reported down' : 'is still down';
+}
+
+/** Formats as "4 monitors that depend on it are down too". */
+export function describeDependents(dependentCount: number): string {
+  const verbs = dependentCount === 1 ? 'depends on it is' : 'depend on it are';
+  return dependentCount === 0 ? '' : `${formatCount(dependentCount, 'monitor')} that ${verbs} down too`;
+}
+
 export function buildDownText(
   incident: Incident,
-  monitors: FailingMonitor[],
+  failingMonitors: FailingMonitor[],
+  dependentCount: number,
   sentAt: number,
-): { title: string; body: string } {
-  const { name, cause } = describeFailure(incident, monitors);
-  const absenceTimes = monitors.flatMap(({ policy }) => policy.absentSince ?? []);
-  if (absenceTimes.length === monitors.length) {
-    const absenceText = `Not listed for ${formatDuration(Math.max(0, sentAt - Math.max(...absenceTimes)))}`;
-    return { title: `${name} was last reported down`, body: joinBodyParts([cause, absenceText]) };
-  }
+): AlertText {
+  const monitors = failingMonitors.filter(
+    ({ policy }) => policy.unknownReason === undefined && policy.absentSince === undefined,
+  );
+  if (monitors.length === 0) return buildUnconfirmedText(incident, failingMonitors, sentAt);
 
-  const durationMs = sentAt - incident.startedAt;
-  const isReminder = monitors.every(({ policy }) => incident.alertedMonitorIds.includes(policy.monitorId));
-  const bodyParts = [
-    cause,
-    durationMs >= MINUTE_MS ? `Down for ${formatDuration(durationMs)}` : '',
-    durationMs >= MINUTE_MS ? describeLastCheck(monitors, sentAt) : '',
-  ];
+  const { name, cause } = describeFailure(incident, monitors);
+  const durationMs = sentAt - Math.min(...monitors.map(({ member }) => member.startedAt));
+  if (durationMs < ESCALATION_DELAYS_MS[1] && monitors.every(({ member }) => member.flapState !== null)) {
+    const dampingText = `Short outages stay silent until it is stable for ${formatDuration(FLAP_STABLE_MS)}`;
+    return { title: `${name} is flapping`, body: joinBodyParts([cause, dampingText]) };
+  }
+  const timeParts =
+    durationMs < MINUTE_MS
+      ? []
+      : [`Down for ${formatDuration(durationMs)}`, describeLastCheck(monitors, sentAt)];
   return {
-    title: isReminder ? `${name} is still down` : `${name} is down`,
-    body: joinBodyParts(bodyParts),
+    title: `${name} ${describeStatus(monitors)}`,
+    body: joinBodyParts([cause, describeDependents(dependentCount), ...timeParts]),
   };
 }
 
 export function buildRecoveryAlert(incident: Incident, resolvedAt: number): Alert {
   return {
     title: `${incident.name} is back up`,
-    body: `Was down for ${formatDuration(resolvedAt - incident.startedAt)}`,
+    body: joinBodyParts([
+      `Was down for ${formatDuration(resolvedAt - incident.startedAt)}`,
+      incident.flapState !== null && resolvedAt - incident.startedAt < FLAP_STABLE_MS ? 'Still flapping' : '',
+    ]),
     data: {
       incidentId: incident.id,
       monitorId: incident.monitorId ?? undefined,

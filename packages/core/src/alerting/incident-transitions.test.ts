@@ -22,6 +22,7 @@ function runTransitions(
   input: Partial<TransitionInput> = {},
 ): TransitionOutput {
   return applyTransitions({
+    recentIncidents: [],
     incidents: [],
     transitions: Object.entries(transitions).map(([monitorId, transition]) => ({
       monitorId,

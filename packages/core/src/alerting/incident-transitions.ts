@@ -1,10 +1,12 @@
 import { isInMaintenance } from '../monitors/maintenance-window';
 import type { IncidentTransition } from '../monitors/monitor-state';
+import { formatNameList } from '../text';
 import { MINUTE_MS } from '../time';
 import type { Alert } from './alert';
-import { type AlertPolicies, type AlertPolicy, canAlertAt } from './alert-policy';
+import type { AlertPolicies, AlertPolicy } from './alert-policy';
 import { buildRecoveryAlert } from './alert-text';
-import type { Incident } from './incident';
+import { getFlapState } from './flapping';
+import { type CloseReason, type Incident, wasMemberAlerted } from './incident';
 import { createIncidentIndex, type IncidentIndex } from './incident-index';
 
 export const CORRELATION_WINDOW_MS = 2 * MINUTE_MS;
@@ -13,14 +15,18 @@ export interface MonitorTransition {
   monitorId: string;
   transition: IncidentTransition;
   detail: string;
+  /** For `close`. Defaults to `paused`. */
+  closeReason?: CloseReason;
 }
 
 export interface TransitionInput {
   /** One evaluator's unresolved incidents: at least those of the affected monitors and of their groups. */
   incidents: readonly Incident[];
+  /** The incidents that ended within `FLAP_WINDOW_MS`: at least those of the monitors that open one. */
+  recentIncidents: readonly Incident[];
   /** At most one for each monitor. */
   transitions: readonly MonitorTransition[];
-  /** A monitor without a policy opens no incident and sends no recovery alert. */
+  /** A monitor without a policy opens no incident. A group's recovery alert takes its members' names from here. */
   policies: AlertPolicies;
   now: number;
   createId: () => string;
@@ -43,6 +49,10 @@ export function createIncident(id: string, subject: IncidentSubject, startedAt: 
     startedAt,
     acknowledgedAt: null,
     resolvedAt: null,
+    closeReason: null,
+    causeIncidentId: null,
+    suppressedUntil: null,
+    flapState: null,
     escalationStep: 0,
     collapseId: id,
     alertedAt: null,
@@ -51,31 +61,54 @@ export function createIncident(id: string, subject: IncidentSubject, startedAt: 
   };
 }
 
-function findCorrelatedIncident(index: IncidentIndex, groupId: string, now: number): Incident | undefined {
-  // `startedAt` is later than `now` after the clock was set back.
-  return index
-    .listGroupRoots(groupId)
-    .find(
-      ({ acknowledgedAt, startedAt }) =>
-        acknowledgedAt === null && Math.abs(now - startedAt) <= CORRELATION_WINDOW_MS,
-    );
+/** A former member rejoins its group incident at any time. */
+function findCorrelatedIncident(
+  roots: readonly Incident[],
+  { monitorId, startedAt }: Incident,
+  previous: Incident | undefined,
+): Incident | undefined {
+  const isFormerMember = (root: Incident): boolean =>
+    root.id === previous?.parentIncidentId || root.alertedMonitorIds.includes(monitorId ?? '');
+  // A root starts later than `startedAt` after the clock was set back.
+  return roots
+    .filter(({ acknowledgedAt }) => acknowledgedAt === null)
+    .find((root) => Math.abs(startedAt - root.startedAt) <= CORRELATION_WINDOW_MS || isFormerMember(root));
 }
 
-/** Returns the new incident and the incidents that change by correlating with it. */
+/** Returns the new incident and the incidents that change by correlating with it. `recentIncidents` are its monitor's. */
 function openIncident(
   index: IncidentIndex,
-  { monitorId, name, group }: AlertPolicy,
+  { monitorId, name, group, flapDampingEnabled }: AlertPolicy,
   detail: string,
+  recentIncidents: readonly Incident[],
   { now, createId }: TransitionInput,
 ): Incident[] {
-  const incident = createIncident(createId(), { monitorId, groupId: group?.id ?? null, name, detail }, now);
-  if (group === null) return [incident];
-  const correlated = findCorrelatedIncident(index, group.id, now);
-  if (correlated === undefined) return [incident];
+  const previous = recentIncidents.at(-1);
+  const incident = {
+    ...createIncident(createId(), { monitorId, groupId: group?.id ?? null, name, detail }, now),
+    flapState: flapDampingEnabled ? getFlapState(recentIncidents, now) : null,
+  };
+  const roots = group === null ? [] : index.listGroupRoots(group.id);
+  const correlated = findCorrelatedIncident(roots, incident, previous);
+  if (group === null || correlated === undefined) {
+    // The incidents of a flapping monitor update one notification, unless another incident of its group has taken it.
+    const reusesNotification =
+      incident.flapState !== null &&
+      previous?.groupId === incident.groupId &&
+      roots.every(({ collapseId }) => collapseId !== previous.collapseId);
+    return [reusesNotification ? { ...incident, collapseId: previous.collapseId } : incident];
+  }
   if (correlated.monitorId === null) return [{ ...incident, parentIncidentId: correlated.id }];
 
   // The group incident continues the first child's start time, escalation and notification.
-  const parent: Incident = { ...correlated, id: createId(), monitorId: null, name: group.name, detail: '' };
+  const parent: Incident = {
+    ...correlated,
+    id: createId(),
+    monitorId: null,
+    name: group.name,
+    detail: '',
+    suppressedUntil: null,
+  };
   return [
     parent,
     { ...correlated, parentIncidentId: parent.id },
@@ -83,30 +116,62 @@ function openIncident(
   ];
 }
 
-/** Returns the resolved incident, followed by its resolved parent when it was the last unresolved child. */
-function resolveIncident(index: IncidentIndex, incident: Incident, now: number): Incident[] {
-  // `startedAt` is later than `now` after the clock was set back.
-  const resolvedAt = Math.max(now, incident.startedAt);
-  const resolved = { ...incident, resolvedAt };
+/** Returns the incident and its parent, as far as a new failure message or a rename changes them. */
+function updateTexts(
+  index: IncidentIndex,
+  incident: Incident,
+  { name, group }: AlertPolicy,
+  detail: string,
+): Incident[] {
   const parent = index.findParent(incident);
-  if (parent === undefined) return [resolved];
-  const isLastChild = index.countChildren(parent.id) === 1;
-  return isLastChild
-    ? [resolved, { ...parent, resolvedAt: Math.max(resolvedAt, parent.startedAt) }]
-    : [resolved];
+  const isGroupRenamed = parent !== undefined && group?.id === parent.groupId && group.name !== parent.name;
+  return [
+    ...(isGroupRenamed ? [{ ...parent, name: group.name }] : []),
+    ...(name === incident.name && detail === incident.detail ? [] : [{ ...incident, name, detail }]),
+  ];
 }
 
-/** The monitor that recovers last may be silenced, while others of its group have alerted. */
-function canAlertRecovery(
-  root: Incident,
-  lastMonitorId: string,
-  { policies, now }: TransitionInput,
-): boolean {
-  if (root.alertedAt === null) return false;
-  return [lastMonitorId, ...root.alertedMonitorIds].some((monitorId) => {
-    const policy = policies.get(monitorId);
-    return policy !== undefined && canAlertAt(policy, now);
-  });
+/** Returns the ended incident, followed by its parent if that changes. The parent ends with its last child. */
+function endIncident(
+  index: IncidentIndex,
+  incident: Incident,
+  closeReason: CloseReason | null,
+  now: number,
+): Incident[] {
+  // `startedAt` is later than `now` after the clock was set back.
+  const resolvedAt = Math.max(now, incident.startedAt);
+  const parent = index.findParent(incident);
+  if (parent === undefined) return [{ ...incident, resolvedAt, closeReason }];
+
+  // The child keeps its part of the parent's alerts, from which its monitor's next incident may continue.
+  const { collapseId, alertedAt } = parent;
+  const ownIds = wasMemberAlerted(parent, incident) ? [incident.monitorId ?? ''] : [];
+  const child = { ...incident, resolvedAt, closeReason, collapseId, alertedAt, alertedMonitorIds: ownIds };
+  const isLastChild = index.countChildren(parent.id) === 1;
+  const end = isLastChild && { resolvedAt: Math.max(resolvedAt, parent.startedAt), closeReason };
+  if (closeReason === null) return end ? [child, { ...parent, ...end }] : [child];
+  const alertedMonitorIds = parent.alertedMonitorIds.filter((id) => id !== incident.monitorId);
+  return [child, { ...parent, ...end, alertedMonitorIds }];
+}
+
+/** Returns what the user was told is down and has recovered, or null when there is nothing. Mutes do not apply. */
+function getRecoveredName(root: Incident, policies: AlertPolicies): string | null {
+  if (root.alertedAt === null) return null;
+  if (root.monitorId !== null) return root.closeReason === null ? root.name : null;
+  const names = root.alertedMonitorIds.flatMap((monitorId) => policies.get(monitorId)?.name ?? []);
+  if (root.closeReason === null && root.alertedMonitorIds.length > 1) return root.name;
+  return names.length === 0 ? null : formatNameList(names);
+}
+
+/** Oldest first. */
+function groupByMonitor(incidents: readonly Incident[]): Map<string | null, Incident[]> {
+  const incidentsByMonitorId = new Map<string | null, Incident[]>();
+  for (const incident of [...incidents].sort((first, second) => first.startedAt - second.startedAt)) {
+    const monitorIncidents = incidentsByMonitorId.get(incident.monitorId) ?? [];
+    monitorIncidents.push(incident);
+    incidentsByMonitorId.set(incident.monitorId, monitorIncidents);
+  }
+  return incidentsByMonitorId;
 }
 
 export function applyTransitions(input: TransitionInput): TransitionOutput {
@@ -114,6 +179,7 @@ export function applyTransitions(input: TransitionInput): TransitionOutput {
   const index = createIncidentIndex(input.incidents);
   const changedById = new Map<string, Incident>();
   const recoveryAlerts: Alert[] = [];
+  const recentByMonitorId = groupByMonitor(input.recentIncidents);
 
   function recordChange(incident: Incident): void {
     changedById.set(incident.id, incident);
@@ -123,20 +189,28 @@ export function applyTransitions(input: TransitionInput): TransitionOutput {
   // Openings go first, so that a group does not report recovery in the batch in which another member fails.
   for (const { monitorId, transition, detail } of input.transitions) {
     const policy = policies.get(monitorId);
-    if (transition !== 'open' || policy === undefined || index.findByMonitor(monitorId)) continue;
-    if (isInMaintenance(policy.maintenanceSchedules, now)) continue;
-    openIncident(index, policy, detail, input).forEach(recordChange);
+    if (policy === undefined) continue;
+    const incident = index.findByMonitor(monitorId);
+    const isFailing = transition === 'open';
+    if (incident !== undefined) {
+      updateTexts(index, incident, policy, (isFailing && detail) || incident.detail).forEach(recordChange);
+    } else if (isFailing && !isInMaintenance(policy.maintenanceSchedules, now)) {
+      openIncident(index, policy, detail, recentByMonitorId.get(monitorId) ?? [], input).forEach(
+        recordChange,
+      );
+    }
   }
 
-  for (const { monitorId, transition } of input.transitions) {
+  for (const { monitorId, transition, closeReason = 'paused' } of input.transitions) {
     const incident = index.findByMonitor(monitorId);
     if (incident === undefined || (transition !== 'resolve' && transition !== 'close')) continue;
-    const resolvedIncidents = resolveIncident(index, incident, now);
-    resolvedIncidents.forEach(recordChange);
-
-    const root = resolvedIncidents.find(({ parentIncidentId }) => parentIncidentId === null);
-    if (transition === 'close' || root === undefined) continue;
-    if (canAlertRecovery(root, monitorId, input)) recoveryAlerts.push(buildRecoveryAlert(root, now));
+    const endedIncidents = endIncident(index, incident, transition === 'close' ? closeReason : null, now);
+    endedIncidents.forEach(recordChange);
+    const root = endedIncidents.find(
+      ({ parentIncidentId, resolvedAt }) => parentIncidentId === null && resolvedAt !== null,
+    );
+    const name = root && getRecoveredName(root, policies);
+    if (root && name) recoveryAlerts.push(buildRecoveryAlert({ ...root, name }, now));
   }
 
   const changedIncidents = [...changedById.values()].sort(

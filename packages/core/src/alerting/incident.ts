@@ -1,17 +1,29 @@
 import { z } from 'zod';
 
+/** Why an incident ended without a success. `removed` is a deleted or hidden monitor, and `restored` a restore. */
+export const closeReasonSchema = z.enum(['paused', 'locked', 'target_changed', 'removed', 'restored']);
+export type CloseReason = z.infer<typeof closeReasonSchema>;
+
 export const incidentSchema = z.object({
   id: z.string().min(1),
   /** Null for a group incident. */
   monitorId: z.string().nullable(),
   groupId: z.string().nullable(),
   parentIncidentId: z.string().nullable(),
-  /** The monitor's or group's name when the incident opened. */
+  /** The monitor's or group's name. It follows a rename until the incident ends. */
   name: z.string(),
   detail: z.string(),
   startedAt: z.number(),
   acknowledgedAt: z.number().nullable(),
   resolvedAt: z.number().nullable(),
+  /** Null while the incident is unresolved, and after a recovery. */
+  closeReason: closeReasonSchema.nullable().default(null),
+  /** The incident of the monitor that this failure is attributed to. Set by `applyDependencies`. */
+  causeIncidentId: z.string().nullable().default(null),
+  /** When its cause stopped or stops suppressing its alerts. Null while the cause is down, and without one. */
+  suppressedUntil: z.number().nullable().default(null),
+  /** Null unless the monitor was flapping at the start. `alerted` means that an earlier incident said so. */
+  flapState: z.enum(['detected', 'alerted']).nullable().default(null),
 
   // The fields below record the alerts sent so far. Only an incident without a parent sends alerts.
   escalationStep: z.int().min(0).max(4),
@@ -64,4 +76,11 @@ export function applyAcknowledgement<T extends Incident>(
     .filter((incident) => incident.id === rootId || incident.parentIncidentId === rootId)
     .filter((incident) => getIncidentState(incident) === 'open')
     .map((incident) => ({ ...incident, acknowledgedAt: now }));
+}
+
+/** True when an alert of `root` has named this failure. A monitor can fail again while its group incident is open. */
+export function wasMemberAlerted(root: Incident, { monitorId, startedAt }: Incident): boolean {
+  return (
+    root.alertedAt !== null && root.alertedAt >= startedAt && root.alertedMonitorIds.includes(monitorId ?? '')
+  );
 }

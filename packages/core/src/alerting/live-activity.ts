@@ -2,7 +2,9 @@ import { z } from 'zod';
 
 import { formatNameList, truncateText } from '../text';
 import { HOUR_MS, MINUTE_MS } from '../time';
+import { getAlertableAt } from './alert-plan';
 import { type AlertPolicies, canAlertAt } from './alert-policy';
+import { ESCALATION_DELAYS_MS } from './escalation';
 import type { Incident } from './incident';
 
 export const liveActivityPropsSchema = z.object({
@@ -75,6 +77,9 @@ function listFailures({ incidents, policies, now }: LiveActivityInput): Failure[
     .flatMap((incident) => {
       const policy = policies.get(incident.monitorId ?? '');
       if (incident.resolvedAt !== null || !policy?.isCritical || !canAlertAt(policy, now)) return [];
+      const isSilentFlap =
+        incident.flapState === 'alerted' && now < incident.startedAt + ESCALATION_DELAYS_MS[1];
+      if (isSilentFlap || now < getAlertableAt(incident, policy)) return [];
       const root = incidentsById.get(incident.parentIncidentId ?? '') ?? incident;
       return [{ name: policy.name, isAbsent: policy.absentSince !== undefined, incident, root }];
     })

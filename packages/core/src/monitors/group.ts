@@ -11,5 +11,7 @@ export const groupSchema = z.object({
   isIntegration: z.boolean(),
   /** Same rules as a monitor's `mutedUntil`. */
   mutedUntil: z.number().nullable(),
+  /** Applies to each member that has no dependency of its own, except to that monitor itself. */
+  dependsOnMonitorId: z.string().nullable().default(null),
 });
 export type Group = z.infer<typeof groupSchema>;

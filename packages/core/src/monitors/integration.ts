@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { nameSchema } from '../text';
 import { allowedNetworksSchema } from './allowed-networks';
+import { alertDampingShape } from './monitor';
 import { fingerprintSchema } from './monitor-config';
 
 export const providerIdSchema = z.enum([
@@ -27,6 +28,7 @@ export const integrationSchema = z.object({
   profileIds: z.array(z.string()),
   isCritical: z.boolean(),
   escalationEnabled: z.boolean(),
+  ...alertDampingShape,
   /** True once the user has consented to store the API key on the relay. */
   isKeyShared: z.boolean(),
   /** True when the keychain holds a webhook token for this integration. */

@@ -9,6 +9,18 @@ import { monitorStateSchema } from './monitor-state';
 export const MIN_INTERVAL_SEC = 60;
 export const MAX_INTERVAL_SEC = 366 * 24 * 60 * 60;
 
+export const ALERT_DELAYS_SEC = [0, 60, 300, 900] as const;
+
+/** The defaults are for data of format version 1. */
+export const alertDampingShape = {
+  alertDelaySec: z
+    .int()
+    .min(0)
+    .max(Math.max(...ALERT_DELAYS_SEC))
+    .default(0),
+  flapDampingEnabled: z.boolean().default(true),
+};
+
 export const monitorSchema = z.object({
   id: z.string().min(1),
   name: nameSchema,
@@ -20,6 +32,9 @@ export const monitorSchema = z.object({
   allowedNetworks: allowedNetworksSchema,
   isCritical: z.boolean(),
   escalationEnabled: z.boolean(),
+  ...alertDampingShape,
+  /** Null selects the group's dependency. */
+  dependsOnMonitorId: z.string().nullable().default(null),
   isPaused: z.boolean(),
   /** True while the monitor exceeds the free plan's limit after a lapse. */
   isLocked: z.boolean(),

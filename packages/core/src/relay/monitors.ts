@@ -2,15 +2,15 @@ import { z } from 'zod';
 
 import { parseCronExpression } from '../monitors/cron-schedule';
 import { maintenanceScheduleSchema, timeZoneSchema } from '../monitors/maintenance-window';
-import { MAX_INTERVAL_SEC, MIN_INTERVAL_SEC } from '../monitors/monitor';
+import { alertDampingShape, MAX_INTERVAL_SEC, MIN_INTERVAL_SEC } from '../monitors/monitor';
 import { DEFAULT_GRACE_SEC, tokenSchema } from '../monitors/monitor-config';
 import { reportedStatusSchema } from '../monitors/monitor-state';
 import { nameSchema } from '../text';
 import {
   MAX_GRACE_SEC,
   MAX_ID_LENGTH,
-  MAX_MAINTENANCE_WINDOW_COUNT,
   MAX_INBOUND_MONITOR_COUNT,
+  MAX_MAINTENANCE_WINDOW_COUNT,
 } from './limits';
 
 export const idSchema = z
@@ -28,6 +28,7 @@ export const alertSettingsSchema = z.object({
   isCritical: z.boolean().default(true),
   notificationsEnabled: z.boolean().default(true),
   escalationEnabled: z.boolean().default(true),
+  ...alertDampingShape,
   /** The later of the monitor's and its group's. Send it after it has passed too: its end triggers an alert. */
   mutedUntil: z.int().min(0).nullish(),
   maintenanceWindows: z.array(maintenanceScheduleSchema).max(MAX_MAINTENANCE_WINDOW_COUNT).default([]),

@@ -1,6 +1,11 @@
 import { appSchema, tableSchema } from '@nozbe/watermelondb';
 import type { TableSchemaSpec } from '@nozbe/watermelondb/Schema';
-import { createTable, schemaMigrations, unsafeExecuteSql } from '@nozbe/watermelondb/Schema/migrations';
+import {
+  addColumns,
+  createTable,
+  schemaMigrations,
+  unsafeExecuteSql,
+} from '@nozbe/watermelondb/Schema/migrations';
 
 import type { TableDefinition } from '../table';
 import { checkResultsTable } from '../tables/check-results';
@@ -70,6 +75,11 @@ export const schema = appSchema({
   unsafeSql: (sql, kind) => (kind === 'setup' ? sql : ''),
 });
 
+function addTableColumns(table: TableDefinition, columnNames: string[]): ReturnType<typeof addColumns> {
+  const columns = buildTableSpec(table).columns.filter(({ name }) => columnNames.includes(name));
+  return addColumns({ table: table.name, columns });
+}
+
 export const migrations = schemaMigrations({
   migrations: [
     {
@@ -78,6 +88,12 @@ export const migrations = schemaMigrations({
         createTable(buildTableSpec(keychainKeysTable)),
         createTable(buildTableSpec(secretReferencesTable)),
         unsafeExecuteSql(INSERT_VERSION_1_SECRETS_SQL),
+        addTableColumns(monitorsTable, ['alertDelaySec', 'flapDampingEnabled', 'dependsOnMonitorId']),
+        addTableColumns(integrationsTable, ['alertDelaySec', 'flapDampingEnabled']),
+        addTableColumns(groupsTable, ['dependsOnMonitorId']),
+        addTableColumns(incidentsTable, ['closeReason', 'causeIncidentId', 'suppressedUntil', 'flapState']),
+        unsafeExecuteSql('update "monitors" set "flapDampingEnabled" = 1;'),
+        unsafeExecuteSql('update "integrations" set "flapDampingEnabled" = 1;'),
       ],
     },
   ],

@@ -2,7 +2,7 @@ import type { Database } from '@nozbe/watermelondb';
 import type { Group } from '@uptime/core/monitors/group';
 
 import { type LiveQuery, queryRow, queryRows, sortQuery } from '../live-query';
-import { BOOLEAN, NUMBER, OPTIONAL_NUMBER, STRING, type Table } from '../table';
+import { BOOLEAN, NUMBER, OPTIONAL_NUMBER, OPTIONAL_STRING, STRING, type Table } from '../table';
 
 export const groupsTable: Table<Group> = {
   name: 'groups',
@@ -12,6 +12,7 @@ export const groupsTable: Table<Group> = {
     isCollapsed: BOOLEAN,
     isIntegration: BOOLEAN,
     mutedUntil: OPTIONAL_NUMBER,
+    dependsOnMonitorId: OPTIONAL_STRING,
   },
 };
 

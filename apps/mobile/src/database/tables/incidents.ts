@@ -15,6 +15,10 @@ export const incidentsTable: Table<PhoneIncident> = {
     startedAt: NUMBER,
     acknowledgedAt: OPTIONAL_NUMBER,
     resolvedAt: { ...OPTIONAL_NUMBER, isIndexed: true },
+    closeReason: OPTIONAL_STRING,
+    causeIncidentId: OPTIONAL_STRING,
+    suppressedUntil: OPTIONAL_NUMBER,
+    flapState: OPTIONAL_STRING,
     escalationStep: NUMBER,
     collapseId: STRING,
     alertedAt: OPTIONAL_NUMBER,
@@ -61,4 +65,12 @@ export function queryChildIncidents(
   parentIds: readonly string[],
 ): LiveQuery<PhoneIncident[]> {
   return queryRows(database, incidentsTable, Q.where('parentIncidentId', Q.oneOf([...parentIds])));
+}
+
+/** Pass a rounded `minResolvedAt`, because WatermelonDB keeps a prepared statement for each value. */
+export function queryRecentlyResolvedIncidents(
+  database: Database,
+  minResolvedAt: number,
+): LiveQuery<PhoneIncident[]> {
+  return queryRows(database, incidentsTable, Q.where('resolvedAt', Q.gte(minResolvedAt)));
 }

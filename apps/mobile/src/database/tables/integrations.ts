@@ -15,6 +15,8 @@ export const integrationsTable: Table<Integration> = {
     profileIds: JSON_TEXT,
     isCritical: BOOLEAN,
     escalationEnabled: BOOLEAN,
+    alertDelaySec: NUMBER,
+    flapDampingEnabled: BOOLEAN,
     isKeyShared: BOOLEAN,
     hasWebhook: BOOLEAN,
     isLocked: BOOLEAN,

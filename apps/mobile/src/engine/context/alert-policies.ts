@@ -1,6 +1,7 @@
 import type { AlertPolicies, AlertPolicy } from '@uptime/core/alerting/alert-policy';
 import type { Incident } from '@uptime/core/alerting/incident';
 import { areNotificationsEnabled } from '@uptime/core/automation/profile';
+import { getDependencyId } from '@uptime/core/monitors/dependency-graph';
 import type { Integration } from '@uptime/core/monitors/integration';
 import { getMaintenanceSchedules } from '@uptime/core/monitors/maintenance-window';
 import type { Monitor } from '@uptime/core/monitors/monitor';
@@ -34,6 +35,9 @@ export async function loadAlertPolicies(
       isCritical: monitor.isCritical,
       notificationsEnabled: areNotificationsEnabled(monitor.profileIds, profiles, plan),
       escalationEnabled: monitor.escalationEnabled,
+      alertDelaySec: monitor.alertDelaySec,
+      flapDampingEnabled: monitor.flapDampingEnabled,
+      dependsOnMonitorId: getDependencyId(monitor, groups),
       mutedUntil: getLaterTime(monitor.mutedUntil, group?.mutedUntil ?? null),
       maintenanceSchedules: getMaintenanceSchedules(maintenanceWindows, monitor),
       lastCheckedAt: integration?.syncedAt ?? monitor.state.lastKnownAt,
@@ -55,7 +59,7 @@ export async function loadIncidentPolicies(
 /** Returns the policy that applies to the integration as a whole, without the mutes and windows of its monitors. */
 export async function loadIntegrationPolicy(
   services: Services,
-  { id, name, profileIds, isCritical, escalationEnabled }: Integration,
+  { id, name, profileIds, isCritical, escalationEnabled, alertDelaySec, flapDampingEnabled }: Integration,
 ): Promise<AlertPolicy> {
   const { database } = services;
   const profiles = await queryProfiles(database).fetch();
@@ -66,6 +70,9 @@ export async function loadIntegrationPolicy(
     group: null,
     isCritical,
     escalationEnabled,
+    alertDelaySec,
+    flapDampingEnabled,
+    dependsOnMonitorId: null,
     notificationsEnabled: areNotificationsEnabled(profileIds, profiles, await getPlan(services)),
     mutedUntil: (await queryGroup(database, id).fetch())?.mutedUntil ?? null,
     maintenanceSchedules: getMaintenanceSchedules(windows, { id, groupId: id }),

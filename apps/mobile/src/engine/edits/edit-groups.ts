@@ -27,7 +27,15 @@ function validateGroupName(text: string, otherGroups: readonly Group[]): string 
 /** Returns a group that sorts after `existingGroups`. */
 export function buildNewGroup(id: string, name: string, existingGroups: readonly Group[]): Group {
   const sortOrder = Math.max(-1, ...existingGroups.map((group) => group.sortOrder)) + 1;
-  return { id, name, sortOrder, isCollapsed: false, isIntegration: false, mutedUntil: null };
+  return {
+    id,
+    name,
+    sortOrder,
+    isCollapsed: false,
+    isIntegration: false,
+    mutedUntil: null,
+    dependsOnMonitorId: null,
+  };
 }
 
 /** Returns the new group's id. */

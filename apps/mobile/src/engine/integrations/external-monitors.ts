@@ -28,9 +28,13 @@ export async function fetchExternalMonitors(
 /** Returns the fields that each of the integration's monitors copies from it. */
 export function getInheritedFields(
   integration: Integration,
-): Pick<Monitor, 'profileIds' | 'isCritical' | 'escalationEnabled' | 'isLocked'> {
-  const { profileIds, isCritical, escalationEnabled, isLocked } = integration;
-  return { profileIds, isCritical, escalationEnabled, isLocked };
+): Pick<
+  Monitor,
+  'profileIds' | 'isCritical' | 'escalationEnabled' | 'alertDelaySec' | 'flapDampingEnabled' | 'isLocked'
+> {
+  const { profileIds, isCritical, escalationEnabled, alertDelaySec, flapDampingEnabled, isLocked } =
+    integration;
+  return { profileIds, isCritical, escalationEnabled, alertDelaySec, flapDampingEnabled, isLocked };
 }
 
 /** Returns a row that has no status yet. */
@@ -47,6 +51,7 @@ export function createExternalMonitor(
     intervalSec: MIN_INTERVAL_SEC,
     groupId: integration.id,
     serverId: null,
+    dependsOnMonitorId: null,
     allowedNetworks: null,
     isPaused: false,
     mutedUntil: null,

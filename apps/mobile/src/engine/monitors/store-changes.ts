@@ -1,11 +1,13 @@
 import type { Alert } from '@uptime/core/alerting/alert';
-import type { Incident } from '@uptime/core/alerting/incident';
+import { FLAP_WINDOW_MS } from '@uptime/core/alerting/flapping';
+import type { CloseReason, Incident } from '@uptime/core/alerting/incident';
 import { applyTransitions, type TransitionOutput } from '@uptime/core/alerting/incident-transitions';
 import type { StatusPeriod } from '@uptime/core/history/uptime';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { IncidentTransition } from '@uptime/core/monitors/monitor-state';
+import { getBucketStart, HOUR_MS } from '@uptime/core/time';
 
-import { incidentsTable } from '../../database/tables/incidents';
+import { incidentsTable, queryRecentlyResolvedIncidents } from '../../database/tables/incidents';
 import { monitorsTable, queryMonitorsById } from '../../database/tables/monitors';
 import { type Change, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
@@ -25,6 +27,7 @@ export interface MonitorUpdate {
   monitor: Monitor;
   /** Applies only to incidents that the phone owns. */
   transition: IncidentTransition;
+  closeReason?: CloseReason;
   /** The time between the previous and the new `state.aggregatedUntil` that counts toward uptime. */
   periods: readonly StatusPeriod[];
   results: readonly HistoryResult[];
@@ -64,11 +67,17 @@ async function evaluateTransitions(
     ...(await fetchAlertedGroupMembers(services, incidents)),
     ...relevantUpdates.map(({ monitor }) => monitor),
   ];
+  const recentIncidents = await queryRecentlyResolvedIncidents(
+    services.database,
+    getBucketStart(now - FLAP_WINDOW_MS, HOUR_MS),
+  ).fetch();
   return applyTransitions({
     incidents,
-    transitions: relevantUpdates.map(({ monitor, transition }) => ({
+    recentIncidents: recentIncidents.filter(({ resolvedAt }) => now - (resolvedAt ?? now) <= FLAP_WINDOW_MS),
+    transitions: relevantUpdates.map(({ monitor, transition, closeReason }) => ({
       monitorId: monitor.id,
       transition,
+      closeReason,
       detail: monitor.state.detail,
     })),
     policies: await loadAlertPolicies(services, monitors),

@@ -37,6 +37,8 @@ export function buildAlertSettings(policy: AlertPolicy): AlertSettings {
     isCritical: policy.isCritical,
     notificationsEnabled: policy.notificationsEnabled,
     escalationEnabled: policy.escalationEnabled,
+    alertDelaySec: policy.alertDelaySec,
+    flapDampingEnabled: policy.flapDampingEnabled,
     mutedUntil: policy.mutedUntil,
     maintenanceWindows: policy.maintenanceSchedules,
   };

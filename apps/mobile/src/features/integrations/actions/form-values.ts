@@ -15,7 +15,14 @@ import type { Services } from '../../../services/services';
 import type { IntegrationDraft } from './save-integration';
 
 export const integrationFormSchema = integrationSchema
-  .pick({ provider: true, profileIds: true, isCritical: true, escalationEnabled: true })
+  .pick({
+    provider: true,
+    profileIds: true,
+    isCritical: true,
+    escalationEnabled: true,
+    alertDelaySec: true,
+    flapDampingEnabled: true,
+  })
   .extend({
     name: z.string().trim().max(MAX_NAME_LENGTH, `Use at most ${MAX_NAME_LENGTH} characters.`),
     baseUrl: z.string(),
@@ -52,6 +59,8 @@ export function buildNewFormValues(provider: ProviderId): IntegrationFormValues 
     profileIds: [],
     isCritical: true,
     escalationEnabled: true,
+    alertDelaySec: 0,
+    flapDampingEnabled: true,
   };
 }
 
@@ -60,8 +69,16 @@ export function changeFormProvider(
   values: IntegrationFormValues,
   provider: ProviderId,
 ): IntegrationFormValues {
-  const { name, profileIds, isCritical, escalationEnabled } = values;
-  return { ...buildNewFormValues(provider), name, profileIds, isCritical, escalationEnabled };
+  const { name, profileIds, isCritical, escalationEnabled, alertDelaySec, flapDampingEnabled } = values;
+  return {
+    ...buildNewFormValues(provider),
+    name,
+    profileIds,
+    isCritical,
+    escalationEnabled,
+    alertDelaySec,
+    flapDampingEnabled,
+  };
 }
 
 export function buildEditFormValues(
@@ -77,6 +94,8 @@ export function buildEditFormValues(
     profileIds,
     isCritical,
     escalationEnabled,
+    alertDelaySec,
+    flapDampingEnabled,
   } = integration;
   const isPinned = baseUrl !== null && pinnedFingerprint !== null;
   return {
@@ -90,6 +109,8 @@ export function buildEditFormValues(
     profileIds,
     isCritical,
     escalationEnabled,
+    alertDelaySec,
+    flapDampingEnabled,
   };
 }
 
@@ -113,7 +134,16 @@ export async function buildDraft(
   services: Services,
   values: IntegrationFormValues,
 ): Promise<IntegrationDraft> {
-  const { provider, name, networkChoice, profileIds, isCritical, escalationEnabled } = values;
+  const {
+    provider,
+    name,
+    networkChoice,
+    profileIds,
+    isCritical,
+    escalationEnabled,
+    alertDelaySec,
+    flapDampingEnabled,
+  } = values;
   const address = getFormAddress(values);
   const profiles = await queryProfiles(services.database).fetch();
   return {
@@ -129,6 +159,8 @@ export async function buildDraft(
     profileIds: profileIds.filter((profileId) => profiles.some(({ id }) => id === profileId)),
     isCritical,
     escalationEnabled,
+    alertDelaySec,
+    flapDampingEnabled,
   };
 }
 

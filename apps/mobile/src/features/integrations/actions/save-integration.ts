@@ -1,10 +1,11 @@
 import { assertWithinLimit } from '@uptime/core/entitlements';
 import { isNetworkAllowed } from '@uptime/core/monitors/allowed-networks';
 import { type Integration, integrationSchema } from '@uptime/core/monitors/integration';
+import { alertDampingShape } from '@uptime/core/monitors/monitor';
 import type { RemoteMonitor } from '@uptime/core/relay/integration-protocol';
 import { UserFacingError } from '@uptime/core/user-error';
 import type { PollResult } from '@uptime/providers/poll';
-import type { z } from 'zod';
+import { z } from 'zod';
 
 import { groupsTable, queryGroups } from '../../../database/tables/groups';
 import { integrationsTable, queryIntegrations } from '../../../database/tables/integrations';
@@ -37,6 +38,8 @@ const editableFieldsSchema = integrationSchema.pick({
   profileIds: true,
   isCritical: true,
   escalationEnabled: true,
+  alertDelaySec: true,
+  flapDampingEnabled: true,
 });
 
 const TESTED_FIELDS = ['baseUrl', 'pinnedFingerprint', 'username', 'apiKey'] as const;
@@ -129,7 +132,10 @@ export async function editIntegration(
   changes: Partial<IntegrationDraft>,
   confirmedOrigin: string | null = null,
 ): Promise<void> {
-  const fields = editableFieldsSchema.partial().parse(changes);
+  const fields = editableFieldsSchema
+    .extend({ alertDelaySec: alertDampingShape.alertDelaySec.unwrap(), flapDampingEnabled: z.boolean() })
+    .partial()
+    .parse(changes);
   const { integration, credentials } = await readConnection(services, integrationId);
   if (integration === null) throw new UserFacingError('This integration has been removed.');
   const stored = { ...integration, apiKey: null, username: null, ...credentials };

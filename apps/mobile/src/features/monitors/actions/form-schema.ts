@@ -60,6 +60,9 @@ export const monitorFormSchema = z.custom<MonitorFormValues>().transform((values
     networkChoice: values.networkChoice,
     isCritical: values.isCritical,
     escalationEnabled: values.escalationEnabled,
+    alertDelaySec: values.alertDelaySec,
+    flapDampingEnabled: values.flapDampingEnabled,
+    dependsOnMonitorId: values.dependsOnMonitorId,
     isPaused: values.isPaused,
   };
 });

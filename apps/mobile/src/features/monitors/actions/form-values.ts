@@ -37,6 +37,9 @@ export interface MonitorFormValues extends Pick<
   | 'profileIds'
   | 'isCritical'
   | 'escalationEnabled'
+  | 'alertDelaySec'
+  | 'flapDampingEnabled'
+  | 'dependsOnMonitorId'
   | 'isPaused'
 > {
   type: FormType;
@@ -117,6 +120,9 @@ export function createFormValues(type: FormType, timeZone = getDeviceTimeZone())
     profileIds: [],
     isCritical: true,
     escalationEnabled: true,
+    alertDelaySec: 0,
+    flapDampingEnabled: true,
+    dependsOnMonitorId: null,
     isPaused: false,
   };
 }
