@@ -1,3 +1,4 @@
+import { buildDependencyGraph } from '@uptime/core/monitors/dependency-graph';
 import type { Group } from '@uptime/core/monitors/group';
 import { MAX_NAME_LENGTH } from '@uptime/core/text';
 import { getLaterTime } from '@uptime/core/time';
@@ -10,6 +11,7 @@ import { deleteRow, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { commitChanges } from '../commit/commit-changes';
 import { createId } from '../runtime/random-ids';
+import { assertValidDependencies, fetchDependencyRows } from './validate-dependencies';
 
 export function findGroupByName(groups: readonly Group[], name: string): Group | undefined {
   return groups.find((group) => !group.isIntegration && group.name.toLowerCase() === name.toLowerCase());
@@ -53,7 +55,11 @@ export function updateGroup(services: Services, groupId: string, fields: Partial
   const { database } = services;
   return commitChanges(services, async () => {
     const group = await queryGroup(database, groupId).fetch();
-    return group === null ? [] : [putRow(groupsTable, { ...group, ...fields })];
+    if (group === null) return [];
+    const editedGroup = { ...group, ...fields };
+    if (editedGroup.dependsOnMonitorId !== group.dependsOnMonitorId)
+      await assertValidDependencies(database, { groups: [editedGroup] });
+    return [putRow(groupsTable, editedGroup)];
   });
 }
 
@@ -79,7 +85,7 @@ export function moveGroup(services: Services, groupId: string, offset: -1 | 1): 
   });
 }
 
-/** The group's monitors become ungrouped and keep its mute and its maintenance windows. */
+/** The group's monitors become ungrouped and keep its mute, its dependency and its maintenance windows. */
 export async function deleteGroup(services: Services, groupId: string): Promise<void> {
   const { database } = services;
   await commitChanges(services, async () => {
@@ -95,9 +101,12 @@ export async function deleteGroup(services: Services, groupId: string): Promise<
         monitorIds: [...new Set([...window.monitorIds, ...monitors.map(({ id }) => id)])],
       }),
     );
+    const rows = await fetchDependencyRows(database);
+    const graph = buildDependencyGraph(rows.monitors, rows.groups, rows.integrations);
     const monitorChanges = monitors.map((monitor) => {
       const mutedUntil = getLaterTime(monitor.mutedUntil, group?.mutedUntil ?? null);
-      return putRow(monitorsTable, { ...monitor, groupId: null, mutedUntil });
+      const dependsOnMonitorId = graph.get(monitor.id) ?? null;
+      return putRow(monitorsTable, { ...monitor, groupId: null, mutedUntil, dependsOnMonitorId });
     });
     return [deleteRow(groupsTable, groupId), ...monitorChanges, ...windowChanges];
   });

@@ -1,6 +1,7 @@
 import { addAllowedNetwork } from '@uptime/core/monitors/allowed-networks';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
+import { getLaterTime } from '@uptime/core/time';
 import { UserFacingError } from '@uptime/core/user-error';
 
 import { queryGroups } from '../../database/tables/groups';
@@ -12,8 +13,10 @@ import { buildEditUpdate } from '../monitors/edit-updates';
 import type { AppChange } from '../monitors/store-changes';
 import { isDesiredStateAccepted } from '../relay/relay-sync';
 import { createToken } from '../runtime/random-ids';
+import { assertValidDependencies } from './validate-dependencies';
 
-async function buildEditUpdates(
+/** Call it inside a transaction. */
+export async function buildEditUpdates(
   services: Services,
   monitorIds: readonly string[],
   getFields: (monitor: Monitor) => Partial<Monitor>,
@@ -21,7 +24,9 @@ async function buildEditUpdates(
   const monitors = await queryMonitorsById(services.database, monitorIds).fetch();
   const context = await loadStatusContext(services);
   const now = services.clock.now();
-  return monitors.map((monitor) => buildEditUpdate(monitor, getFields(monitor), context, now));
+  const updates = monitors.map((monitor) => buildEditUpdate(monitor, getFields(monitor), context, now));
+  await assertValidDependencies(services.database, { monitors: updates.map(({ monitor }) => monitor) });
+  return updates;
 }
 
 export async function updateMonitors(
@@ -40,6 +45,17 @@ export function setMonitorsPaused(
   return updateMonitors(services, monitorIds, ({ config }) =>
     config.type === 'external' ? {} : { isPaused },
   );
+}
+
+/** A monitor that is already muted beyond `mutedUntil` keeps its mute. */
+export function extendMutes(
+  services: Services,
+  monitorIds: readonly string[],
+  mutedUntil: number,
+): Promise<void> {
+  return updateMonitors(services, monitorIds, (monitor) => ({
+    mutedUntil: getLaterTime(monitor.mutedUntil, mutedUntil),
+  }));
 }
 
 export async function moveMonitors(
