@@ -6,6 +6,7 @@ import type { Heartbeat } from '@uptime/core/monitors/heartbeat';
 import type { ProviderId } from '@uptime/core/monitors/integration';
 import type { TimeRange } from '@uptime/core/monitors/maintenance-window';
 import type { Absence } from '@uptime/core/monitors/monitor-config';
+import type { IncidentTransition } from '@uptime/core/monitors/monitor-state';
 import type { ApnsEnvironment } from '@uptime/core/relay/device';
 import type { ObservedMonitor, RelayIntegrationConfig } from '@uptime/core/relay/integration-protocol';
 import type { AlertSettings } from '@uptime/core/relay/monitors';
@@ -45,8 +46,11 @@ export interface MonitorKey {
 
 /** Incidents know a monitor only through this row, whatever evaluates the monitor. */
 export interface AlertPolicyRow extends MonitorKey {
+  /** The integration whose maintenance windows add to those of `policy`. */
+  integrationId: string | null;
   policy: AlertPolicy;
-  /** Set while the monitor is down during maintenance: the detail and the time of the incident to open. */
+  /** The next three are set while a transition waits for the end of maintenance, or for the rest of a burst. */
+  deferredTransition: IncidentTransition | null;
   deferredDetail: string | null;
   deferredUntil: number | null;
 }

@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { type Alert, alertDataSchema } from '../alerting/alert';
+import { closeReasonSchema } from '../alerting/incident';
 
 export const alertSchema = z.object({
   title: z.string(),
@@ -20,7 +21,7 @@ export const relayIncidentSchema = z.object({
   remoteId: z.string().optional(),
   parentIncidentId: z.string().optional(),
   groupId: z.string().optional(),
-  /** The monitor's or group's name when the incident opened. */
+  /** The monitor's or group's name. It follows a rename until the incident ends. */
   name: z.string().optional(),
   state: z.enum(['open', 'acknowledged', 'resolved']),
   escalationStep: z.int().min(0).max(4),
@@ -33,6 +34,14 @@ export const relayIncidentSchema = z.object({
   startedAt: z.number(),
   acknowledgedAt: z.number().optional(),
   resolvedAt: z.number().optional(),
+  /** Absent after a recovery. */
+  closeReason: closeReasonSchema.optional(),
+  causeIncidentId: z.string().optional(),
+  suppressedUntil: z.number().optional(),
+  flapState: z.enum(['detected', 'alerted']).optional(),
+  /** Time of the latest alert. For a member of a group incident, absent unless an alert has named its failure. */
+  alertedAt: z.number().optional(),
+  wasAlertCritical: z.boolean().optional(),
   detail: z.string(),
 });
 export type RelayIncident = z.infer<typeof relayIncidentSchema>;

@@ -11,7 +11,8 @@ import {
 import { reportedStatusSchema } from '../monitors/monitor-state';
 import { nameSchema } from '../text';
 import { alertSchema } from './incidents';
-import { alertSettingsSchema, idSchema } from './monitors';
+import { MAX_ID_LENGTH } from './limits';
+import { alertSettingsSchema, idSchema, remoteIdSchema } from './monitors';
 
 export const MAX_INTEGRATIONS_PER_DEVICE = 25;
 export const MAX_MONITORS_PER_INTEGRATION = 2000;
@@ -19,7 +20,7 @@ export const MAX_MONITORS_PER_INTEGRATION = 2000;
 export const MAX_STORED_MONITOR_COUNT = 2 * MAX_MONITORS_PER_INTEGRATION;
 /** Each monitor has at most one incident and one group incident. */
 export const MAX_HANDOVER_INCIDENT_COUNT = 2 * MAX_MONITORS_PER_INTEGRATION;
-export const MAX_REMOTE_ID_LENGTH = 128;
+export const MAX_REMOTE_ID_LENGTH = MAX_ID_LENGTH;
 export const MAX_REMOTE_TEXT_LENGTH = 200;
 export const MAX_BASE_URL_LENGTH = 500;
 export const MAX_CREDENTIAL_LENGTH = 500;
@@ -27,10 +28,6 @@ export const MAX_CREDENTIAL_LENGTH = 500;
 export const MAX_INTEGRATION_BODY_BYTES = 5 * 1024 * 1024;
 
 const timestampSchema = z.int().min(0);
-const remoteIdSchema = z
-  .string()
-  .max(MAX_REMOTE_ID_LENGTH)
-  .regex(/^[^\p{Cc}\p{Cs}]+$/u, 'must be non-empty and contain no control characters or unpaired surrogates');
 const remoteTextSchema = z.string().max(MAX_REMOTE_TEXT_LENGTH);
 const credentialSchema = z
   .string()
@@ -86,20 +83,24 @@ export const statusUploadSchema = monitorListingSchema.extend({
 });
 export type StatusUpload = z.infer<typeof statusUploadSchema>;
 
-const handoverIncidentSchema = incidentSchema.pick({ escalationStep: true, wasAlertCritical: true }).extend({
-  id: z.guid(),
-  /** Null for a group incident. */
-  remoteId: remoteIdSchema.nullable(),
-  parentIncidentId: z.guid().nullable(),
-  name: nameSchema,
-  detail: remoteTextSchema,
-  startedAt: timestampSchema,
-  acknowledgedAt: timestampSchema.nullable(),
-  collapseId: z.guid(),
-  alertedAt: timestampSchema.nullable(),
-  /** True when a notification has named the monitor. */
-  isAnnounced: z.boolean(),
-});
+const handoverIncidentSchema = incidentSchema
+  .pick({ escalationStep: true, wasAlertCritical: true, flapState: true })
+  .extend({
+    id: z.guid(),
+    /** Null for a group incident. */
+    remoteId: remoteIdSchema.nullable(),
+    parentIncidentId: z.guid().nullable(),
+    name: nameSchema,
+    detail: remoteTextSchema,
+    startedAt: timestampSchema,
+    acknowledgedAt: timestampSchema.nullable(),
+    causeIncidentId: z.guid().nullable().default(null),
+    suppressedUntil: timestampSchema.nullable().default(null),
+    collapseId: z.guid(),
+    alertedAt: timestampSchema.nullable(),
+    /** True when a notification has named the monitor. */
+    isAnnounced: z.boolean(),
+  });
 export type HandoverIncident = z.infer<typeof handoverIncidentSchema>;
 
 /** The unresolved incidents that the phone opened, with the listing that shows their monitors as down. */
@@ -118,7 +119,7 @@ const handoverSchema = statusUploadSchema.extend({
 export type Handover = z.infer<typeof handoverSchema>;
 
 const monitorSettingsSchema = alertSettingsSchema
-  .pick({ mutedUntil: true, maintenanceWindows: true })
+  .pick({ mutedUntil: true, maintenanceWindows: true, dependsOn: true })
   .extend({ remoteId: remoteIdSchema, hideRequestedAt: absenceSchema.shape.hideRequestedAt });
 
 export const integrationParamsSchema = z.object({ id: idSchema });
@@ -137,7 +138,7 @@ export const putIntegrationRequestSchema = alertSettingsSchema.extend({
   username: credentialSchema.optional(),
   pinnedFingerprint: fingerprintSchema.optional(),
   webhookToken: tokenSchema.optional(),
-  /** Settings of single monitors. Mutes and maintenance windows add to those of the integration. */
+  /** Settings of single monitors. Mutes and windows add to those of the integration, and `dependsOn` replaces its. */
   monitorSettings: z.array(monitorSettingsSchema).max(MAX_STORED_MONITOR_COUNT).default([]),
   /** Part of this request, so that no poll or webhook announces these failures before the relay has them. */
   handover: handoverSchema.optional(),

@@ -23,12 +23,26 @@ const cronExpressionSchema = z.string().superRefine((expression, context) => {
   if (!result.isValid) context.addIssue({ code: 'custom', message: result.message });
 });
 
+export const remoteIdSchema = z
+  .string()
+  .max(MAX_ID_LENGTH)
+  .regex(/^[^\p{Cc}\p{Cs}]+$/u, 'must be non-empty and contain no control characters or unpaired surrogates');
+
+/** A heartbeat or script monitor, or a monitor of an integration. */
+const monitorReferenceSchema = z.union([
+  z.object({ monitorId: idSchema }),
+  z.object({ integrationId: idSchema, remoteId: remoteIdSchema }),
+]);
+export type MonitorReference = z.infer<typeof monitorReferenceSchema>;
+
 /** When and how urgently the relay alerts for a monitor. */
 export const alertSettingsSchema = z.object({
   isCritical: z.boolean().default(true),
   notificationsEnabled: z.boolean().default(true),
   escalationEnabled: z.boolean().default(true),
   ...alertDampingShape,
+  /** A monitor that the relay does not have suppresses nothing. */
+  dependsOn: monitorReferenceSchema.nullish(),
   /** The later of the monitor's and its group's. Send it after it has passed too: its end triggers an alert. */
   mutedUntil: z.int().min(0).nullish(),
   maintenanceWindows: z.array(maintenanceScheduleSchema).max(MAX_MAINTENANCE_WINDOW_COUNT).default([]),
