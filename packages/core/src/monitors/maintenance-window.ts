@@ -43,16 +43,23 @@ export interface TimeRange {
   endAt: number;
 }
 
+interface GroupedMonitor {
+  id: string;
+  groupId: string | null;
+}
+
+export function isCoveredByWindow(
+  { monitorIds, groupIds }: MaintenanceWindow,
+  { id, groupId }: GroupedMonitor,
+): boolean {
+  return monitorIds.includes(id) || (groupId !== null && groupIds.includes(groupId));
+}
+
 export function getMaintenanceSchedules(
   windows: readonly MaintenanceWindow[],
-  monitor: { id: string; groupId: string | null },
+  monitor: GroupedMonitor,
 ): MaintenanceSchedule[] {
-  return windows
-    .filter(
-      ({ monitorIds, groupIds }) =>
-        monitorIds.includes(monitor.id) || (monitor.groupId !== null && groupIds.includes(monitor.groupId)),
-    )
-    .map(({ schedule }) => schedule);
+  return windows.filter((window) => isCoveredByWindow(window, monitor)).map(({ schedule }) => schedule);
 }
 
 type WeeklySchedule = Extract<MaintenanceSchedule, { kind: 'weekly' }>;

@@ -14,13 +14,11 @@ import { updateWidgets } from '../widgets/update-widgets';
  * Brings everything outside the database up to date after a write: notifications, widgets, the Live Activity
  * and the relay. It never rejects, and does not wait for the relay, so that a slow network delays no screen.
  */
-export function publishChanges(services: Services): Promise<void> {
+export async function publishChanges(services: Services): Promise<void> {
   void awaitAndReportErrors(services, [uploadPendingChanges(services)]);
-  return awaitAndReportErrors(services, [
-    updateIncidentAlerts(services),
-    updateWidgets(services),
-    updateLiveActivity(services),
-  ]);
+  // This goes first, because it stores the cause of each incident.
+  await awaitAndReportErrors(services, [updateIncidentAlerts(services)]);
+  await awaitAndReportErrors(services, [updateWidgets(services), updateLiveActivity(services)]);
 }
 
 /** The way to write from an action: stores the changes and `secrets` atomically, and then publishes. */

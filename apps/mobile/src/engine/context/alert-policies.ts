@@ -1,7 +1,9 @@
 import type { AlertPolicies, AlertPolicy } from '@uptime/core/alerting/alert-policy';
 import type { Incident } from '@uptime/core/alerting/incident';
 import { areNotificationsEnabled } from '@uptime/core/automation/profile';
-import { getDependencyId } from '@uptime/core/monitors/dependency-graph';
+import { isNetworkAllowed, type NetworkState } from '@uptime/core/monitors/allowed-networks';
+import { getDisplayStatus, type StatusContext } from '@uptime/core/monitors/display-status';
+import { getEvaluator, isPhoneMonitor } from '@uptime/core/monitors/evaluator';
 import type { Integration } from '@uptime/core/monitors/integration';
 import { getMaintenanceSchedules } from '@uptime/core/monitors/maintenance-window';
 import type { Monitor } from '@uptime/core/monitors/monitor';
@@ -13,17 +15,43 @@ import { queryMaintenanceWindows } from '../../database/tables/maintenance-windo
 import { queryMonitorsById } from '../../database/tables/monitors';
 import { queryProfiles } from '../../database/tables/profiles';
 import type { Services } from '../../services/services';
+import { fetchEffectiveGraph } from './dependencies';
 import { getPlan } from './plan';
 import { loadStatusContext } from './status-context';
+
+/** Returns why the phone cannot determine the status of `monitor` now, in the user's words, or else undefined. */
+function getUnknownReason(
+  monitor: Monitor,
+  context: StatusContext,
+  network: NetworkState,
+  now: number,
+): string | undefined {
+  const { state } = monitor;
+  const integration = context.integrations.find(({ id }) => id === monitor.groupId);
+  if (!network.isConnected) return 'This phone is offline';
+  const { allowedNetworks } = integration ?? monitor;
+  if (getEvaluator(monitor, context.integrations) === 'phone' && !isNetworkAllowed(allowedNetworks, network))
+    return 'This phone is on another network';
+  // The OS cancels a check whenever it suspends the app, which says nothing about the next check.
+  if (state.status === 'unknown' && state.cause !== 'cancelled') return state.detail;
+  // An old result of the phone's own check is no obstacle either. An alert states its age.
+  if (isPhoneMonitor(monitor)) return undefined;
+  const isStale = getDisplayStatus(monitor, { ...context, maintenanceWindows: [] }, now) === 'stale';
+  return isStale ? `${integration?.name ?? 'The relay'} is not syncing` : undefined;
+}
 
 export async function loadAlertPolicies(
   services: Services,
   monitors: readonly Monitor[],
 ): Promise<AlertPolicies> {
+  if (monitors.length === 0) return new Map();
   const groups = await queryGroups(services.database).fetch();
   const profiles = await queryProfiles(services.database).fetch();
-  const { integrations, maintenanceWindows } = await loadStatusContext(services);
+  const context = await loadStatusContext(services);
+  const { integrations, maintenanceWindows } = context;
   const plan = await getPlan(services);
+  const network = await services.networkInfo.getNetworkState();
+  const graph = await fetchEffectiveGraph(services.database);
 
   function buildPolicy(monitor: Monitor): AlertPolicy {
     const group = groups.find(({ id }) => id === monitor.groupId);
@@ -37,11 +65,12 @@ export async function loadAlertPolicies(
       escalationEnabled: monitor.escalationEnabled,
       alertDelaySec: monitor.alertDelaySec,
       flapDampingEnabled: monitor.flapDampingEnabled,
-      dependsOnMonitorId: getDependencyId(monitor, groups),
+      dependsOnMonitorId: graph.get(monitor.id) ?? null,
       mutedUntil: getLaterTime(monitor.mutedUntil, group?.mutedUntil ?? null),
       maintenanceSchedules: getMaintenanceSchedules(maintenanceWindows, monitor),
       lastCheckedAt: integration?.syncedAt ?? monitor.state.lastKnownAt,
       absentSince: getAbsence(monitor.config)?.startedAt,
+      unknownReason: getUnknownReason(monitor, context, network, services.clock.now()),
     };
   }
 

@@ -7,7 +7,8 @@ import type { NotificationAction } from '../../services/notifications';
 import type { Services } from '../../services/services';
 import { publishChanges } from '../commit/commit-changes';
 import { awaitAndReportErrors } from '../delivery/app-failures';
-import { acknowledgeIncident, muteIncident, muteMonitors } from '../edits/silence-alerts';
+import { acknowledgeIncident, muteIncident } from '../edits/silence-alerts';
+import { extendMutes } from '../edits/update-monitors';
 import { handleGeofenceEvent } from '../geofences/geofence-events';
 import { syncIntegrations } from '../polling/sync-integrations';
 import { LAST_PUSH_RECEIVED_AT_SETTING } from '../relay/relay-settings';
@@ -59,7 +60,7 @@ export async function handleNotificationAction(
   const mutedUntil = services.clock.now() + HOUR_MS;
   if (action === 'acknowledge') await acknowledgeIncident(services, incidentId);
   else if (monitorId === undefined) await muteIncident(services, incidentId, mutedUntil);
-  else await muteMonitors(services, [monitorId], mutedUntil);
+  else await extendMutes(services, [monitorId], mutedUntil);
   // The OS may suspend the app as soon as this handler returns.
   await uploadPendingChanges(services);
 }

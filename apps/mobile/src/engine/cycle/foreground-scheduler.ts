@@ -1,6 +1,7 @@
 import type { Clock } from '../../services/clock';
 import type { Services } from '../../services/services';
 import { recheckUnknownMonitors, runDueChecks } from '../checks/run-checks';
+import { publishChanges } from '../commit/commit-changes';
 import { awaitAndReportErrors } from '../delivery/app-failures';
 import { syncGeofences } from '../geofences/sync-geofences';
 import { verifyPlan } from '../plan/verify-plan';
@@ -32,6 +33,8 @@ function startForegroundWork(services: Services): () => void {
     startInterval(clock, CYCLE_INTERVAL_MS, () => startSteps(runMonitoringCycle(services))),
     networkInfo.subscribe(({ isConnected }) => {
       if (isConnected) startSteps(recheckUnknownMonitors(services), runMonitoringCycle(services));
+      // The scheduled reminders say whether their monitors can be checked from this network.
+      startSteps(publishChanges(services));
     }),
   ];
   return () => stopFunctions.forEach((stop) => stop());

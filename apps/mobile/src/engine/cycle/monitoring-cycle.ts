@@ -12,6 +12,7 @@ import {
   isStorageWritable,
   probeAppFailures,
 } from '../delivery/app-failures';
+import { activateUnmonitoredProfiles } from '../geofences/sync-geofences';
 import { pruneHistory } from '../history/retention';
 import { activateCompletedPurchase } from '../plan/verify-plan';
 import { syncIntegrations } from '../polling/sync-integrations';
@@ -31,6 +32,7 @@ export async function runMonitoringCycle(services: Services, signal?: AbortSigna
     probeAppFailures(services),
     reconcileClock(services),
     migrateMonitorUrls(services),
+    activateUnmonitoredProfiles(services),
   ]);
   // An alert that cannot be recorded as sent would be sent again by every cycle. Pruning frees database pages.
   if (!isStorageWritable(services))

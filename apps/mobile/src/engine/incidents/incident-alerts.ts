@@ -1,9 +1,10 @@
 import { planAlerts, type PlannedAlert, planNextAlert } from '@uptime/core/alerting/alert-plan';
 import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
+import { applyDependencies } from '@uptime/core/alerting/dependencies';
 import { type AlertRecord, getMemberIncidents, type PhoneIncident } from '@uptime/core/alerting/incident';
 import { SECOND_MS } from '@uptime/core/time';
 
-import { incidentsTable } from '../../database/tables/incidents';
+import { incidentsTable, queryUnresolvedIncidents } from '../../database/tables/incidents';
 import { type Change, putRow, runTransaction } from '../../database/transaction';
 import type { ScheduledAlert } from '../../services/notifications';
 import type { Services } from '../../services/services';
@@ -11,7 +12,7 @@ import { loadIncidentPolicies } from '../context/alert-policies';
 import { deliverAlert, hasNotificationPermission } from '../delivery/deliver-alert';
 import { defineRuntimeState, runCoalesced } from '../runtime/concurrency';
 import { getRunningChecks, isGroupBeingChecked } from '../runtime/running-checks';
-import { applyDeliveredAlerts, fetchLocalIncidents, getScheduledId } from './local-incidents';
+import { applyDeliveredAlerts, getScheduledId } from './local-incidents';
 
 // iOS keeps 64 pending notifications and drops the rest without an error.
 const MAX_SCHEDULED_COUNT = 60;
@@ -31,8 +32,14 @@ const getDeferralDeadlines = defineRuntimeState(() => new Map<string, number>())
 
 async function loadAlertContext(services: Services): Promise<AlertContext> {
   const now = services.clock.now();
-  const incidents = await applyDeliveredAlerts(services, await fetchLocalIncidents(services.database), now);
-  return { incidents, policies: await loadIncidentPolicies(services, incidents), now };
+  const storedIncidents = await queryUnresolvedIncidents(services.database).fetch();
+  const policies = await loadIncidentPolicies(services, storedIncidents);
+  const incidents = await applyDeliveredAlerts(services, storedIncidents, now);
+  // An incident of the relay can be the cause of a local one, but only the relay changes it.
+  const localIncidents = applyDependencies({ incidents, policies, now }).filter(
+    ({ owner }) => owner === 'phone',
+  );
+  return { incidents: localIncidents, policies, now };
 }
 
 /** A running check may resolve the incident, or add a monitor of its group to the same notification. */

@@ -1,3 +1,4 @@
+import type { CloseReason } from '@uptime/core/alerting/incident';
 import { isSameJson } from '@uptime/core/edits';
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import { buildUnknownReport } from '@uptime/core/monitors/check-result';
@@ -38,6 +39,11 @@ function buildStopResults(monitor: Monitor, now: number): HistoryResult[] {
   return [{ ...report, checkedAt: now, isStatusChange: true }];
 }
 
+function getCloseReason({ isLocked, isPaused }: Monitor): CloseReason {
+  if (isLocked) return 'locked';
+  return isPaused ? 'paused' : 'target_changed';
+}
+
 /**
  * Applies `fields` and discards the status, which no longer describes the monitor after a pause, a lock or a
  * change of target. Its incident closes without a recovery alert.
@@ -53,6 +59,7 @@ function buildResetUpdate(
   return {
     monitor: resetMonitor,
     transition: 'close',
+    closeReason: getCloseReason(resetMonitor),
     periods: getUnaggregatedPeriods(monitor, context, now),
     results: buildStopResults(resetMonitor, now),
   };

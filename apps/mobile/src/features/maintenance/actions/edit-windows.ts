@@ -18,6 +18,7 @@ import {
 import { queryMonitors } from '../../../database/tables/monitors';
 import { deleteRow, putRow } from '../../../database/transaction';
 import { commitAndCheck } from '../../../engine/checks/run-checks';
+import { fetchEffectiveWindows } from '../../../engine/context/dependencies';
 import { loadStatusContext } from '../../../engine/context/status-context';
 import { buildAggregationUpdate } from '../../../engine/monitors/edit-updates';
 import { createId } from '../../../engine/runtime/random-ids';
@@ -62,7 +63,11 @@ function replaceWindow(services: Services, windowId: string, buildWindow: Window
     const monitors = await queryMonitors(services.database).fetch();
     const context = await loadStatusContext(services);
     const now = services.clock.now();
-    const nextWindows = context.maintenanceWindows.filter(({ id }) => id !== windowId).concat(window ?? []);
+    const storedWindows = await queryMaintenanceWindows(services.database).fetch();
+    const nextWindows = await fetchEffectiveWindows(
+      services.database,
+      storedWindows.filter(({ id }) => id !== windowId).concat(window ?? []),
+    );
     if (window !== null) assertWindowLimits(nextWindows, monitors);
     const uncoveredMonitors = monitors.filter(
       (monitor) =>

@@ -1,0 +1,101 @@
+import { isSameJson } from '@uptime/core/edits';
+import {
+  buildDependencyGraph,
+  type DependencyGraph,
+  listAncestorIds,
+} from '@uptime/core/monitors/dependency-graph';
+import type { Group } from '@uptime/core/monitors/group';
+import type { Integration } from '@uptime/core/monitors/integration';
+import { isCoveredByWindow, type MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
+import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
+import { getAbsence } from '@uptime/core/monitors/monitor-config';
+
+import type { LiveQuery } from '../../database/live-query';
+import type { AppDatabase } from '../../database/table';
+import { queryGroups } from '../../database/tables/groups';
+import { queryIntegrations } from '../../database/tables/integrations';
+import { queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
+import { queryMonitors } from '../../database/tables/monitors';
+
+interface DependencyRows {
+  monitors: readonly Monitor[];
+  groups: readonly Group[];
+  integrations: readonly Integration[];
+}
+
+/** Omits each dependency on a paused, locked or hidden monitor. */
+function buildEffectiveGraph({ monitors, groups, integrations }: DependencyRows): DependencyGraph {
+  const inactiveIds = new Set(
+    monitors
+      .filter((monitor) => !isMonitorActive(monitor) || getAbsence(monitor.config)?.isHidden)
+      .map(({ id }) => id),
+  );
+  const edges = [...buildDependencyGraph(monitors, groups, integrations)];
+  return new Map(edges.filter(([, dependencyId]) => !inactiveIds.has(dependencyId)));
+}
+
+async function fetchDependencyRows(database: AppDatabase): Promise<DependencyRows> {
+  return {
+    monitors: await queryMonitors(database).fetch(),
+    groups: await queryGroups(database).fetch(),
+    integrations: await queryIntegrations(database).fetch(),
+  };
+}
+
+export async function fetchEffectiveGraph(database: AppDatabase): Promise<DependencyGraph> {
+  return buildEffectiveGraph(await fetchDependencyRows(database));
+}
+
+function addDependents(windows: MaintenanceWindow[], rows: DependencyRows): MaintenanceWindow[] {
+  const graph = buildEffectiveGraph(rows);
+  if (graph.size === 0) return windows;
+  const dependents = [...graph.keys()].map((id) => ({ id, ancestorIds: listAncestorIds(graph, id) }));
+  const dependencyIds = new Set(graph.values());
+  const dependencies = rows.monitors.filter(({ id }) => dependencyIds.has(id));
+  return windows.map((window) => {
+    const coveredIds = dependencies
+      .filter((monitor) => isCoveredByWindow(window, monitor))
+      .map(({ id }) => id);
+    const dependentIds = dependents
+      .filter(({ ancestorIds }) => ancestorIds.some((id) => coveredIds.includes(id)))
+      .map(({ id }) => id);
+    return { ...window, monitorIds: [...new Set([...window.monitorIds, ...dependentIds])] };
+  });
+}
+
+/** Returns `windows` with the dependents of their monitors added to `monitorIds`. Never store the result. */
+export async function fetchEffectiveWindows(
+  database: AppDatabase,
+  windows: MaintenanceWindow[],
+): Promise<MaintenanceWindow[]> {
+  return windows.length === 0 ? windows : addDependents(windows, await fetchDependencyRows(database));
+}
+
+/** The stored windows as `fetchEffectiveWindows` returns them. A check result does not notify a subscriber. */
+export function queryEffectiveWindows(database: AppDatabase): LiveQuery<MaintenanceWindow[]> {
+  return {
+    fetch: async () => fetchEffectiveWindows(database, await queryMaintenanceWindows(database).fetch()),
+    subscribe(listener) {
+      let rows: Partial<DependencyRows & { windows: MaintenanceWindow[] }> = {};
+      let previousWindows: MaintenanceWindow[] | null = null;
+
+      function updateRows(changedRows: typeof rows): void {
+        rows = { ...rows, ...changedRows };
+        const { windows, monitors, groups, integrations } = rows;
+        if (!windows || !monitors || !groups || !integrations) return;
+        const effectiveWindows = addDependents(windows, { monitors, groups, integrations });
+        if (isSameJson(effectiveWindows, previousWindows)) return;
+        previousWindows = effectiveWindows;
+        listener(effectiveWindows);
+      }
+
+      const unsubscribeFunctions = [
+        queryMaintenanceWindows(database).subscribe((windows) => updateRows({ windows })),
+        queryMonitors(database).subscribe((monitors) => updateRows({ monitors })),
+        queryGroups(database).subscribe((groups) => updateRows({ groups })),
+        queryIntegrations(database).subscribe((integrations) => updateRows({ integrations })),
+      ];
+      return () => unsubscribeFunctions.forEach((unsubscribe) => unsubscribe());
+    },
+  };
+}
