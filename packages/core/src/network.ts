@@ -56,6 +56,8 @@ export interface HttpResponse {
 }
 
 export interface HttpClient {
+  /** True when all ports of a host share the client's limit on concurrent requests. */
+  isLimitedPerHost?: boolean;
   /** Sends one request with no cache and no cookies. A redirect is returned, not followed. */
   sendRequest(request: HttpRequest): Promise<HttpResponse>;
 }
