@@ -5,6 +5,8 @@ import { ListRow, type ListRowProps } from './list-row';
 import { RadioRow } from './option-row';
 import { Sheet } from './sheet';
 
+export const MIXED_LABEL = 'Mixed';
+
 export interface SelectOption<T> {
   value: T;
   label: string;
@@ -13,12 +15,13 @@ export interface SelectOption<T> {
 
 interface SelectRowProps<T> extends Pick<ListRowProps, 'title' | 'subtitle' | 'leading'> {
   options: readonly SelectOption<T>[];
-  value: T;
+  /** Undefined for several items whose values differ. */
+  value: T | undefined;
   onChange: (value: T) => void;
 }
 
 /** A row that opens a sheet to pick one option. */
-export function SelectRow<T extends string | number | null>({
+export function SelectRow<T extends string | number | boolean | null>({
   options,
   value,
   onChange,
@@ -35,7 +38,7 @@ export function SelectRow<T extends string | number | null>({
     <>
       <ListRow
         {...rowProps}
-        value={options.find((option) => option.value === value)?.label}
+        value={value === undefined ? MIXED_LABEL : options.find((option) => option.value === value)?.label}
         onPress={() => setIsOpen(true)}
       />
       <Sheet title={rowProps.title} isVisible={isOpen} onClose={() => setIsOpen(false)}>

@@ -67,6 +67,13 @@ export function queryChildIncidents(
   return queryRows(database, incidentsTable, Q.where('parentIncidentId', Q.oneOf([...parentIds])));
 }
 
+export function queryDependentIncidents(
+  database: Database,
+  causeIds: readonly string[],
+): LiveQuery<PhoneIncident[]> {
+  return queryRows(database, incidentsTable, Q.where('causeIncidentId', Q.oneOf([...causeIds])));
+}
+
 /** Pass a rounded `minResolvedAt`, because WatermelonDB keeps a prepared statement for each value. */
 export function queryRecentlyResolvedIncidents(
   database: Database,
