@@ -21,7 +21,11 @@ const ANDROID_BUILD_PROPERTIES = {
   extraProguardRules: '-keep class com.nozbe.watermelondb.** { *; }',
 };
 
-function buildIosConfig(appId: string, buildNumber: number): ExpoConfig['ios'] {
+function buildIosConfig(
+  appId: string,
+  buildNumber: number,
+  hasCriticalAlertsEntitlement: boolean,
+): ExpoConfig['ios'] {
   return {
     bundleIdentifier: appId,
     buildNumber: String(buildNumber),
@@ -35,6 +39,8 @@ function buildIosConfig(appId: string, buildNumber: number): ExpoConfig['ios'] {
       'com.apple.developer.networking.multicast': true,
       'com.apple.developer.networking.wifi-info': true,
       'com.apple.developer.usernotifications.time-sensitive': true,
+      // Signing fails with an entitlement that Apple has not granted.
+      ...(hasCriticalAlertsEntitlement && { 'com.apple.developer.usernotifications.critical-alerts': true }),
     },
   };
 }
@@ -108,7 +114,7 @@ function buildPlugins(appDirectory: string): ExpoConfig['plugins'] {
 /** docs/release.md lists the environment variables. Paths are relative to `projectRoot`, which can be another project. */
 export default function createExpoConfig({ projectRoot }: ConfigContext): ExpoConfig {
   // An invalid setting then fails the build instead of the app's launch.
-  readAppConfig(version);
+  const { hasCriticalAlertsEntitlement } = readAppConfig(version);
   const appDirectory = path.relative(projectRoot, __dirname) || '.';
   const appId = process.env.APP_ID || 'com.example.uptimeconsole';
   const buildNumber = Number(process.env.BUILD_NUMBER || 1);
@@ -126,7 +132,7 @@ export default function createExpoConfig({ projectRoot }: ConfigContext): ExpoCo
     userInterfaceStyle: 'automatic',
     primaryColor: PRIMARY_COLOR,
     icon: `${appDirectory}/assets/icon.png`,
-    ios: buildIosConfig(appId, buildNumber),
+    ios: buildIosConfig(appId, buildNumber, hasCriticalAlertsEntitlement),
     android: buildAndroidConfig(appId, buildNumber, appDirectory),
     plugins: buildPlugins(appDirectory),
   };

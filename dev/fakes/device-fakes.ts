@@ -38,6 +38,7 @@ export const FAKE_APP_CONFIG: AppConfig = {
   connectivityUrls: [],
   termsUrl: 'https://example.com/terms',
   privacyUrl: 'https://example.com/privacy',
+  hasCriticalAlertsEntitlement: true,
 };
 
 /** The fakes of all that only a phone provides. They import no React Native, so plain Node can load them. */

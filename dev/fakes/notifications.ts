@@ -1,21 +1,24 @@
-import type { Alert, AlertData } from '@uptime/core/alerting/alert';
+import { type Alert, type AlertData, getAndroidChannelId } from '@uptime/core/alerting/alert';
 import type { Clock } from '@uptime/mobile/src/services/clock';
 import type {
   NotificationAction,
   NotificationActionHandler,
+  NotificationChannel,
   Notifications,
   PermissionStatus,
   ScheduledAlert,
+  SilentModePermission,
 } from '@uptime/mobile/src/services/notifications';
 
 import { createListeners } from './listeners';
 
 export interface FakeNotifications extends Notifications {
   permission: PermissionStatus;
+  silentModePermission: SilentModePermission;
   /** Every alert delivered so far, oldest first, including those that a later one replaced. */
   deliveredAlerts: Alert[];
   scheduledAlerts: ScheduledAlert[];
-  blockedChannels: string[];
+  blockedChannels: NotificationChannel[];
   /** Cancels every alarm and keeps `scheduledAlerts`, as a force-stop or a shutdown does on Android. */
   cancelAlarms(): void;
   /** Sets the alarms again and deletes the overdue alerts unseen, as a boot does on Android. */
@@ -39,6 +42,7 @@ export function createFakeNotifications(clock: Clock): FakeNotifications {
   }
 
   function deliverAlert(alert: Alert): void {
+    if (notifications.blockedChannels.some(({ id }) => id === getAndroidChannelId(alert))) return;
     if (notifications.permission === 'granted') setDeliveredAlerts([...notifications.deliveredAlerts, alert]);
   }
 
@@ -61,6 +65,7 @@ export function createFakeNotifications(clock: Clock): FakeNotifications {
 
   const notifications: FakeNotifications = {
     permission: 'granted',
+    silentModePermission: 'undetermined',
     deliveredAlerts: [],
     scheduledAlerts: [],
     blockedChannels: [],
@@ -69,6 +74,12 @@ export function createFakeNotifications(clock: Clock): FakeNotifications {
     async requestPermission() {
       if (notifications.permission === 'undetermined') notifications.permission = 'granted';
       return notifications.permission;
+    },
+    getSilentModePermission: async () => notifications.silentModePermission,
+    async requestSilentModePermission() {
+      await notifications.requestPermission();
+      if (notifications.silentModePermission === 'undetermined')
+        notifications.silentModePermission = 'granted';
     },
     presentAlert: async (alert) => deliverAlert(alert),
     replaceScheduledAlerts: async (scheduledAlerts) => setScheduledAlerts(scheduledAlerts),

@@ -56,7 +56,16 @@ export const scenarios: Record<string, Scenario> = {
     powerRestrictions.areExactAlarmsAllowed = false;
   },
   'settings-blocked-channels': async ({ notifications }) => {
-    notifications.blockedChannels = ['Critical incidents', 'Other incidents'];
+    notifications.blockedChannels = [
+      { id: 'critical-incidents', name: 'Critical incidents' },
+      { id: 'incidents', name: 'Other incidents' },
+    ];
+  },
+  'settings-silent-mode-denied': async ({ notifications }) => {
+    notifications.silentModePermission = 'denied';
+  },
+  'settings-silent-mode-unsupported': async ({ notifications }) => {
+    notifications.silentModePermission = 'unsupported';
   },
   'settings-lapsed': seedLapsedPlan,
   'settings-locked': ({ database }) => applyChanges(database, [putSetting(APP_LOCK_SETTING, true)]),

@@ -1,6 +1,7 @@
 import { generateKeyPairSync, type KeyObject } from 'node:crypto';
 import { constants, createServer, type Http2ServerRequest, type Http2ServerResponse } from 'node:http2';
 import { text } from 'node:stream/consumers';
+import { setTimeout as sleep } from 'node:timers/promises';
 
 import { alertDataSchema, type PushPayload } from '@uptime/core/alerting/alert';
 import { HOUR_MS, SECOND_MS } from '@uptime/core/time';
@@ -58,6 +59,10 @@ export interface ApnsServer extends RestartableServer {
   /** Each failure answers one of the next valid alert requests. */
   queueFailures(...failures: ApnsFailure[]): void;
   queueLiveActivityFailures(...failures: ApnsFailure[]): void;
+  /** While it is false, every alert request is answered with 503. */
+  setAvailable(isAvailable: boolean): void;
+  /** Delays each 200. The push is delivered at once, even if the client stops waiting. */
+  setResponseDelay(delayMs: number): void;
 }
 
 /** Returns the time at which `jwt` was issued, or null when it is invalid. */
@@ -99,6 +104,8 @@ export async function startApnsServer(clock: Clock = Date): Promise<ApnsServer> 
   const liveActivityPushes: ApnsLiveActivityPush[] = [];
   const queuedLiveActivityFailures: ApnsFailure[] = [];
   const issueTimesByJwt = new Map<string, Promise<number | null>>();
+  let isAvailable = true;
+  let responseDelayMs = 0;
 
   /** Verifies each signature once, so that a benchmark does not measure this server. */
   async function verifyProviderToken(jwt: string, now: number): Promise<ApnsError | null> {
@@ -113,6 +120,7 @@ export async function startApnsServer(clock: Clock = Date): Promise<ApnsServer> 
     const payload = payloadSchema.parse(JSON.parse(body));
     const push = { ...envelope, ...payload.aps.alert, data: payload.body, payload };
     requests.push(push);
+    if (!isAvailable) return { status: 503, reason: 'ServiceUnavailable' };
     const failure = queuedFailures.shift();
     if (failure === undefined) pushes.push(push);
     return failure;
@@ -138,6 +146,7 @@ export async function startApnsServer(clock: Clock = Date): Promise<ApnsServer> 
     const receivePush = headers['apns-push-type'] === 'alert' ? receiveAlert : receiveLiveActivity;
     const failure = receivePush(envelope, body);
     if (failure !== undefined) return sendFailure(failure, response);
+    if (responseDelayMs > 0) await sleep(responseDelayMs);
     response.end();
   }
 
@@ -160,5 +169,7 @@ export async function startApnsServer(clock: Clock = Date): Promise<ApnsServer> 
     liveActivityPushes,
     queueLiveActivityFailures: (...failures) => queuedLiveActivityFailures.push(...failures),
     queueFailures: (...failures) => queuedFailures.push(...failures),
+    setAvailable: (value) => void (isAvailable = value),
+    setResponseDelay: (delayMs) => void (responseDelayMs = delayMs),
   };
 }

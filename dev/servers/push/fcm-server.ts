@@ -32,6 +32,8 @@ export interface FcmServer extends HttpServer {
   messages: FcmMessage[];
   /** Each failure answers one of the next valid messages. */
   queueFailures(...failures: FcmFailure[]): void;
+  /** Delays each 200. The message is delivered at once, even if the client stops waiting. */
+  setResponseDelay(delayMs: number): void;
 }
 
 function sendFailure({ status, errorCode, retryAfterSec }: FcmFailure, response: ServerResponse): void {
@@ -50,6 +52,7 @@ export async function startFcmServer(clock: Clock = Date): Promise<FcmServer> {
   const accessToken = randomUUID();
   const messages: FcmMessage[] = [];
   const queuedFailures: FcmFailure[] = [];
+  let responseDelayMs = 0;
 
   async function issueAccessToken({ body }: ReceivedRequest, response: ServerResponse): Promise<void> {
     const form = new URLSearchParams(body);
@@ -74,7 +77,8 @@ export async function startFcmServer(clock: Clock = Date): Promise<FcmServer> {
     const failure = queuedFailures.shift();
     if (failure !== undefined) return sendFailure(failure, response);
     messages.push(data.message);
-    response.end(JSON.stringify({ name: `projects/${PROJECT_ID}/messages/${messages.length}` }));
+    const name = `projects/${PROJECT_ID}/messages/${messages.length}`;
+    setTimeout(() => response.end(JSON.stringify({ name })), responseDelayMs);
   }
 
   server.setHandler((request, response) => {
@@ -94,5 +98,6 @@ export async function startFcmServer(clock: Clock = Date): Promise<FcmServer> {
     environment: { FCM_URL: server.url, FCM_SERVICE_ACCOUNT: JSON.stringify(serviceAccount) },
     messages,
     queueFailures: (...failures) => queuedFailures.push(...failures),
+    setResponseDelay: (delayMs) => void (responseDelayMs = delayMs),
   };
 }

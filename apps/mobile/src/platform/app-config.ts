@@ -13,6 +13,7 @@ const environmentSchema = z.object({
   EXPO_PUBLIC_CONNECTIVITY_URLS: z.array(httpsUrlSchema),
   EXPO_PUBLIC_TERMS_URL: httpsUrlSchema.nullable(),
   EXPO_PUBLIC_PRIVACY_URL: httpsUrlSchema.nullable(),
+  EXPO_PUBLIC_IOS_CRITICAL_ALERTS: z.stringbool(),
 });
 
 /** Reads the publisher's settings. The bundler inlines only variables that are written as `process.env.NAME`. */
@@ -24,6 +25,7 @@ export function readAppConfig(appVersion: string): AppConfig {
     ).split(','),
     EXPO_PUBLIC_TERMS_URL: process.env.EXPO_PUBLIC_TERMS_URL || null,
     EXPO_PUBLIC_PRIVACY_URL: process.env.EXPO_PUBLIC_PRIVACY_URL || null,
+    EXPO_PUBLIC_IOS_CRITICAL_ALERTS: process.env.EXPO_PUBLIC_IOS_CRITICAL_ALERTS || 'false',
   });
   if (error) throw new Error(`Invalid environment:\n${z.prettifyError(error)}`);
   return {
@@ -32,5 +34,6 @@ export function readAppConfig(appVersion: string): AppConfig {
     connectivityUrls: data.EXPO_PUBLIC_CONNECTIVITY_URLS.map((url) => ({ url, expectedStatus: 204 })),
     termsUrl: data.EXPO_PUBLIC_TERMS_URL,
     privacyUrl: data.EXPO_PUBLIC_PRIVACY_URL,
+    hasCriticalAlertsEntitlement: data.EXPO_PUBLIC_IOS_CRITICAL_ALERTS,
   };
 }

@@ -24,10 +24,11 @@ import { createLiveActivities } from './widgets/live-activities';
 import { createWidgets } from './widgets/widgets';
 
 export function createDeviceServices(): Services {
+  const config = readAppConfig(version);
   const crashReporter = createCrashReporter();
   const networkProbe = createNetworkProbe();
   return {
-    config: readAppConfig(version),
+    config,
     clock: systemClock,
     database: openDeviceDatabase(crashReporter),
     secretStore,
@@ -38,7 +39,7 @@ export function createDeviceServices(): Services {
     appLifecycle,
     backgroundTask,
     powerRestrictions: createPowerRestrictions(),
-    notifications: createNotifications(crashReporter),
+    notifications: createNotifications(config, crashReporter),
     pushTransport: createPushTransport(crashReporter),
     purchases: createPurchases(),
     crashReporter,

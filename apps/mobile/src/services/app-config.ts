@@ -11,4 +11,6 @@ export interface AppConfig {
   connectivityUrls: ConnectivityUrl[];
   termsUrl: string | null;
   privacyUrl: string | null;
+  /** True when Apple has granted the publisher the entitlement. It has no effect on Android. */
+  hasCriticalAlertsEntitlement: boolean;
 }

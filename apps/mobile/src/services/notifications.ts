@@ -1,6 +1,8 @@
 import type { Alert, AlertData } from '@uptime/core/alerting/alert';
 
 export type PermissionStatus = 'granted' | 'denied' | 'undetermined';
+/** `unsupported` is an iOS build without the critical alerts entitlement. */
+export type SilentModePermission = PermissionStatus | 'unsupported';
 export type NotificationAction = 'acknowledge' | 'mute';
 export type NotificationActionHandler = (action: NotificationAction, data: AlertData) => Promise<void>;
 
@@ -10,10 +12,19 @@ export interface ScheduledAlert {
   alert: Alert;
 }
 
+export interface NotificationChannel {
+  id: string;
+  name: string;
+}
+
 /** Local notifications, and the user's responses to local and remote ones. */
 export interface Notifications {
   getPermission(): Promise<PermissionStatus>;
   requestPermission(): Promise<PermissionStatus>;
+  /** Whether the OS plays the sound of an alert that has `bypassesSilentMode`. */
+  getSilentModePermission(): Promise<SilentModePermission>;
+  /** Also requests the permission for notifications. */
+  requestSilentModePermission(): Promise<void>;
   presentAlert(alert: Alert): Promise<void>;
   replaceScheduledAlerts(scheduledAlerts: readonly ScheduledAlert[]): Promise<void>;
   /** Returns the ids of the scheduled alerts that the OS has not delivered yet. */
@@ -23,8 +34,8 @@ export interface Notifications {
    * and deletes the overdue ones without showing them.
    */
   getScheduleRestoreTime(): Promise<number>;
-  /** Returns the names of the Android channels for incidents that the user has turned off. */
-  listBlockedChannels(): Promise<string[]>;
+  /** Returns the Android channels that the user has turned off. */
+  listBlockedChannels(): Promise<NotificationChannel[]>;
   dismissAllAlerts(): Promise<void>;
   /** Must be called while the bundle is first evaluated, because an action can start the app headless. */
   setActionHandler(handler: NotificationActionHandler): void;

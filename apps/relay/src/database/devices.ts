@@ -99,6 +99,7 @@ export async function transferDevice(
       apnsEnvironment: newDevice?.apnsEnvironment ?? 'production',
       fcmToken: newDevice?.fcmToken ?? null,
       laToken: newDevice?.laToken ?? null,
+      silentModeSoundEnabled: newDevice?.silentModeSoundEnabled ?? false,
       registeredAt: now,
       contactedAt: now,
     })

@@ -6,6 +6,7 @@ import { createIntegrationTables } from './migrations/0002-integrations';
 import { createLiveActivityTable } from './migrations/0003-live-activities';
 import { addMonitorAbsence } from './migrations/0004-absent-monitors';
 import { addAlertDamping } from './migrations/0005-alert-damping';
+import { addDeliveryColumns } from './migrations/0006-alert-delivery';
 
 const MIGRATIONS: Record<string, Migration> = {
   '0001-initial-schema': { up: createInitialSchema },
@@ -13,6 +14,7 @@ const MIGRATIONS: Record<string, Migration> = {
   '0003-live-activities': { up: createLiveActivityTable },
   '0004-absent-monitors': { up: addMonitorAbsence },
   '0005-alert-damping': { up: addAlertDamping },
+  '0006-alert-delivery': { up: addDeliveryColumns },
 };
 
 /** Kysely holds an advisory lock while it migrates, so several instances can start together. */

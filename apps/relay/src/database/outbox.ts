@@ -1,5 +1,6 @@
-import type { Alert } from '@uptime/core/alerting/alert';
-import { sql } from 'kysely';
+import { type Alert, URGENCIES_DESCENDING } from '@uptime/core/alerting/alert';
+import { mergeAlerts } from '@uptime/core/alerting/late-alerts';
+import { type RawBuilder, sql } from 'kysely';
 
 import { writeRows } from './bulk-rows';
 import type { Database, DeviceRow, IntegrationKey, OutboxRow } from './schema';
@@ -9,8 +10,11 @@ export interface DeviceAlert {
   alert: Alert;
 }
 
-export type DevicePushTokens = Pick<DeviceRow, 'apnsToken' | 'apnsEnvironment' | 'fcmToken'>;
-export type ClaimedAlert = OutboxRow & DevicePushTokens;
+export type DevicePushSettings = Pick<
+  DeviceRow,
+  'apnsToken' | 'apnsEnvironment' | 'fcmToken' | 'silentModeSoundEnabled'
+>;
+export type ClaimedAlert = OutboxRow & DevicePushSettings;
 
 export function enqueueAlerts(
   transaction: Database,
@@ -21,47 +25,140 @@ export function enqueueAlerts(
     deviceId,
     alert,
     collapseId: alert.collapseId,
+    createdAt: now,
     dueAt: now,
   }));
   return writeRows(transaction, 'outbox', rows);
 }
 
+async function leaseAlerts(
+  database: Database,
+  idQuery: RawBuilder<unknown>,
+  leaseEndAt: number,
+): Promise<ClaimedAlert[]> {
+  const { rows } = await sql<ClaimedAlert>`
+    UPDATE outbox SET due_at = ${leaseEndAt}
+    FROM devices
+    WHERE devices.id = outbox.device_id AND outbox.id = ANY(ARRAY(${idQuery} FOR UPDATE SKIP LOCKED))
+    RETURNING outbox.*, apns_token, apns_environment, fcm_token, silent_mode_sound_enabled
+  `.execute(database);
+  return rows;
+}
+
 /**
- * Leases due alerts until `leaseEndAt`. An alert waits for earlier ones with its collapse id, because a retried
+ * Leases alerts for their first attempt. An alert waits for earlier ones with its collapse id, because a slow
  * "down" would otherwise replace the recovery on the phone.
  */
-export async function claimAlerts(
+export function claimAlerts(
   database: Database,
   now: number,
   leaseEndAt: number,
   limit: number,
 ): Promise<ClaimedAlert[]> {
-  const { rows } = await sql<ClaimedAlert>`
-    UPDATE outbox SET due_at = ${leaseEndAt}
-    FROM devices
-    WHERE devices.id = outbox.device_id AND outbox.id = ANY(ARRAY(
-      SELECT id FROM outbox AS candidate
-      WHERE due_at <= ${now} AND id = (
-        SELECT min(id) FROM outbox WHERE (device_id, collapse_id) = (candidate.device_id, candidate.collapse_id)
-      )
-      ORDER BY due_at LIMIT ${limit}
-      FOR UPDATE SKIP LOCKED
-    ))
-    RETURNING outbox.*, devices.apns_token, devices.apns_environment, devices.fcm_token
-  `.execute(database);
-  return rows;
+  const idQuery = sql`
+    SELECT id FROM outbox AS candidate
+    WHERE due_at <= ${now} AND failure_count = 0 AND id = (
+      SELECT min(id) FROM outbox WHERE (device_id, collapse_id) = (candidate.device_id, candidate.collapse_id)
+    )
+    ORDER BY due_at LIMIT ${limit}`;
+  return leaseAlerts(database, idQuery, leaseEndAt);
 }
 
-export async function scheduleRetry(database: Database, row: OutboxRow, dueAt: number): Promise<void> {
-  const failureCount = row.failureCount + 1;
-  await database.updateTable('outbox').set({ dueAt, failureCount }).where('id', '=', row.id).execute();
+/** Leases every due retry of at most `maxDeviceCount` devices. */
+export function claimRetries(
+  database: Database,
+  now: number,
+  leaseEndAt: number,
+  maxDeviceCount: number,
+): Promise<ClaimedAlert[]> {
+  const isDue = sql`due_at <= ${now} AND failure_count > 0`;
+  const idQuery = sql`
+    SELECT id FROM outbox WHERE ${isDue} AND device_id = ANY(ARRAY(
+      SELECT device_id FROM outbox WHERE ${isDue} ORDER BY due_at LIMIT ${maxDeviceCount}
+    ))`;
+  return leaseAlerts(database, idQuery, leaseEndAt);
+}
+
+function buildIdList(rows: readonly OutboxRow[]): RawBuilder<number> {
+  return sql<number>`ANY(${rows.map(({ id }) => id)})`;
+}
+
+/** Ends the lease of `rows` without counting a failure. */
+export async function releaseAlerts(
+  database: Database,
+  rows: readonly OutboxRow[],
+  dueAt: number,
+): Promise<void> {
+  if (rows.length === 0) return;
+  await database.updateTable('outbox').set({ dueAt }).where('id', '=', buildIdList(rows)).execute();
+}
+
+/** A held alert starts its retries over, which also takes it out of its device's backlog. */
+export async function holdAlert(database: Database, { id }: OutboxRow, dueAt: number): Promise<void> {
+  await database.updateTable('outbox').set({ dueAt, failureCount: 1 }).where('id', '=', id).execute();
+}
+
+export async function scheduleRetries(
+  database: Database,
+  rows: readonly OutboxRow[],
+  dueAt: number,
+): Promise<void> {
+  await sql`
+    UPDATE outbox SET due_at = ${dueAt}, failure_count = failure_count + 1 WHERE id = ${buildIdList(rows)}
+  `.execute(database);
 }
 
 export async function deleteAlerts(database: Database, rows: readonly OutboxRow[]): Promise<void> {
-  await database
-    .deleteFrom('outbox')
-    .where('id', '=', sql<number>`ANY(${rows.map(({ id }) => id)})`)
+  await database.deleteFrom('outbox').where('id', '=', buildIdList(rows)).execute();
+}
+
+/** Merges the alerts that wait behind a row into it, and returns the result. Returns null when it was deleted. */
+export async function mergeLaterAlerts(
+  transaction: Database,
+  { id, deviceId, collapseId }: OutboxRow,
+): Promise<OutboxRow | null> {
+  const [row, ...laterRows] = await transaction
+    .selectFrom('outbox')
+    .selectAll()
+    .where((builder) => builder.and({ deviceId, collapseId }))
+    .orderBy('id')
+    .forUpdate()
     .execute();
+  if (row?.id !== id) return null;
+  const createdAt = laterRows.at(-1)?.createdAt;
+  if (createdAt === undefined) return row;
+
+  const alert = laterRows.map((laterRow) => laterRow.alert).reduce(mergeAlerts, row.alert);
+  await transaction.updateTable('outbox').set({ alert, createdAt }).where('id', '=', id).execute();
+  await deleteAlerts(transaction, laterRows);
+  return { ...row, alert, createdAt };
+}
+
+export function listBacklog(
+  database: Database,
+  deviceId: number,
+  minFailureCount: number,
+): Promise<OutboxRow[]> {
+  return database
+    .selectFrom('outbox')
+    .selectAll()
+    .where('deviceId', '=', deviceId)
+    .where('failureCount', '>=', minFailureCount)
+    .execute();
+}
+
+/** Makes the backlog of the row's device passive, except for alerts that are more urgent than the row's. */
+export async function silenceBacklog(
+  database: Database,
+  { deviceId, alert }: OutboxRow,
+  minFailureCount: number,
+): Promise<void> {
+  const urgencies = URGENCIES_DESCENDING.slice(URGENCIES_DESCENDING.indexOf(alert.urgency));
+  await sql`
+    UPDATE outbox SET alert = alert || '{"urgency": "passive"}'
+    WHERE device_id = ${deviceId} AND failure_count >= ${minFailureCount}
+      AND alert ->> 'urgency' = ANY(${urgencies}) AND alert ->> 'urgency' <> 'passive'
+  `.execute(database);
 }
 
 export async function cancelIntegrationAlerts(

@@ -20,6 +20,7 @@ interface DeviceTable {
   apnsEnvironment: Generated<ApnsEnvironment>;
   fcmToken: string | null;
   laToken: string | null;
+  silentModeSoundEnabled: Generated<boolean>;
   registeredAt: number;
   /** Time of the app's last request, accurate to an hour. */
   contactedAt: number;
@@ -72,6 +73,7 @@ interface OutboxTable {
   deviceId: number;
   collapseId: string;
   alert: Alert;
+  createdAt: number;
   failureCount: Generated<number>;
   /** Time of the next attempt, or the end of the lease while an instance sends it. */
   dueAt: number;

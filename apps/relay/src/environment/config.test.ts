@@ -24,7 +24,7 @@ it.each([
 it('accepts a key with escaped line breaks', () => {
   const config = readConfig({ ...ENVIRONMENT, APNS_KEY: ENVIRONMENT.APNS_KEY?.replaceAll('\n', '\\n') });
 
-  expect(config.apns.key.asymmetricKeyType).toBe('ec');
+  expect(config.apns.signingKeys.production.key.asymmetricKeyType).toBe('ec');
 });
 
 it('treats an empty optional variable as unset', () => {

@@ -1,6 +1,7 @@
 import { createPrivateKey, type KeyObject } from 'node:crypto';
 
 import { DEFAULT_CONNECTIVITY_URLS } from '@uptime/core/network';
+import type { ApnsEnvironment } from '@uptime/core/relay/device';
 import { MAX_MONITORS_PER_INTEGRATION } from '@uptime/core/relay/integration-protocol';
 import { z } from 'zod';
 
@@ -57,6 +58,8 @@ const environmentSchema = z.object({
   ENCRYPTION_KEY: z.string().regex(/^[A-Za-z0-9+/]{43}=?$/, 'must be 32 bytes in base64'),
   APNS_KEY: createPrivateKeySchema('ec'),
   APNS_KEY_ID: z.string(),
+  APNS_SANDBOX_KEY: createPrivateKeySchema('ec').optional(),
+  APNS_SANDBOX_KEY_ID: z.string().optional(),
   APNS_TEAM_ID: z.string(),
   APNS_TOPIC: z.string(),
   APNS_URL: httpUrlSchema.optional(),
@@ -77,9 +80,13 @@ const environmentSchema = z.object({
   REQUEST_LIMIT_PER_MINUTE: countSchema.default(600),
 });
 
-export interface ApnsConfig {
+export interface ApnsSigningKey {
   key: KeyObject;
   keyId: string;
+}
+
+export interface ApnsConfig {
+  signingKeys: Record<ApnsEnvironment, ApnsSigningKey>;
   teamId: string;
   topic: string;
   /** Replaces the hosts of both APNs environments. */
@@ -108,6 +115,15 @@ export interface RelayConfig {
   requestLimitPerMinute: number;
 }
 
+function readSigningKeys(variables: z.infer<typeof environmentSchema>): ApnsConfig['signingKeys'] {
+  const production = { key: variables.APNS_KEY, keyId: variables.APNS_KEY_ID };
+  const { APNS_SANDBOX_KEY: key, APNS_SANDBOX_KEY_ID: keyId } = variables;
+  if (key === undefined && keyId === undefined) return { production, sandbox: production };
+  if (key === undefined || keyId === undefined)
+    throw new Error('Invalid configuration. APNS_SANDBOX_KEY and APNS_SANDBOX_KEY_ID: must be set together');
+  return { production, sandbox: { key, keyId } };
+}
+
 /** An empty variable counts as unset. The error names every invalid variable and contains no value. */
 export function readConfig(environment: Record<string, string | undefined>): RelayConfig {
   const entries = Object.entries(environment).map(([name, value]) => [name, value?.trim() || undefined]);
@@ -131,8 +147,7 @@ export function readConfig(environment: Record<string, string | undefined>): Rel
     metricsPort: variables.METRICS_PORT ?? null,
     encryptionKey: Buffer.from(variables.ENCRYPTION_KEY, 'base64'),
     apns: {
-      key: variables.APNS_KEY,
-      keyId: variables.APNS_KEY_ID,
+      signingKeys: readSigningKeys(variables),
       teamId: variables.APNS_TEAM_ID,
       topic: variables.APNS_TOPIC,
       url: variables.APNS_URL ?? null,

@@ -5,9 +5,9 @@ import { z } from 'zod';
 
 import { parseJson } from '../encoding/parse-json';
 import type { Clock } from '../environment/clock';
-import type { ApnsConfig } from '../environment/config';
+import type { ApnsConfig, ApnsSigningKey } from '../environment/config';
 import { createHttp2Client } from './http2-client';
-import { type ApnsTarget, isRetryableStatus, PUSH_TIMEOUT_MS, type PushResult } from './push-sender';
+import { isRetryableStatus, PUSH_TIMEOUT_MS, type PushResult } from './push-sender';
 import { createTokenCache, type ExpiringToken } from './token-cache';
 
 const APNS_URLS: Record<ApnsEnvironment, string> = {
@@ -26,11 +26,15 @@ export interface ApnsRequest {
 }
 
 export interface ApnsClient {
-  send(target: ApnsTarget, request: ApnsRequest): Promise<PushResult>;
+  send(token: string, request: ApnsRequest): Promise<PushResult>;
   close(): void;
 }
 
-async function signProviderToken({ key, keyId, teamId }: ApnsConfig, now: number): Promise<ExpiringToken> {
+async function signProviderToken(
+  { key, keyId }: ApnsSigningKey,
+  teamId: string,
+  now: number,
+): Promise<ExpiringToken> {
   const value = await new SignJWT()
     .setProtectedHeader({ alg: 'ES256', kid: keyId })
     .setIssuer(teamId)
@@ -39,16 +43,17 @@ async function signProviderToken({ key, keyId, teamId }: ApnsConfig, now: number
   return { value, expiresAt: now + JWT_LIFETIME_MS };
 }
 
-export function createApnsClient(config: ApnsConfig, clock: Clock): ApnsClient {
-  const http2Client = createHttp2Client(PUSH_TIMEOUT_MS);
-  const tokenCache = createTokenCache(() => signProviderToken(config, clock.now()), clock);
+/** Serves one environment, because APNs binds a connection to the first key that is used on it. */
+export function createApnsClient(config: ApnsConfig, environment: ApnsEnvironment, clock: Clock): ApnsClient {
+  const origin = config.url ?? APNS_URLS[environment];
+  const signingKey = config.signingKeys[environment];
+  const http2Client = createHttp2Client(origin, PUSH_TIMEOUT_MS);
+  const tokenCache = createTokenCache(() => signProviderToken(signingKey, config.teamId, clock.now()), clock);
 
-  async function sendRequest(target: ApnsTarget, { headers, payload }: ApnsRequest): Promise<PushResult> {
-    const origin = config.url ?? APNS_URLS[target.environment];
+  async function sendRequest(token: string, { headers, payload }: ApnsRequest): Promise<PushResult> {
     const jwt = await tokenCache.getToken();
     const { status, body } = await http2Client.sendRequest(
-      origin,
-      { ':method': 'POST', ':path': `/3/device/${target.token}`, authorization: `bearer ${jwt}`, ...headers },
+      { ':method': 'POST', ':path': `/3/device/${token}`, authorization: `bearer ${jwt}`, ...headers },
       JSON.stringify(payload),
     );
     if (status === 200) return { outcome: 'accepted' };
@@ -60,12 +65,12 @@ export function createApnsClient(config: ApnsConfig, clock: Clock): ApnsClient {
       return { outcome: 'unavailable', reason };
     }
     if (RECONNECT_REASONS.includes(reason)) {
-      http2Client.closeConnection(origin);
+      http2Client.closeConnection();
       return { outcome: 'unavailable', reason };
     }
     // BadDeviceToken keeps the token, because a wrong APNS_URL or APNS_TOPIC would otherwise drop every device's.
     return { outcome: isRetryableStatus(status) ? 'unavailable' : 'rejected', reason };
   }
 
-  return { send: sendRequest, close: http2Client.destroyConnections };
+  return { send: sendRequest, close: http2Client.destroyConnection };
 }

@@ -10,6 +10,11 @@ const INTERRUPTION_LEVELS: Record<AlertUrgency, string> = {
   passive: 'passive',
 };
 
+const CRITICAL_ALERT_FIELDS = {
+  sound: { critical: 1, name: 'default', volume: 1 },
+  'interruption-level': 'critical',
+};
+
 export function buildApnsAlertRequest(alert: Alert, topic: string, now: number): ApnsRequest {
   const { title, body, data, urgency, collapseId, hasIncidentActions } = alert;
   return {
@@ -29,6 +34,7 @@ export function buildApnsAlertRequest(alert: Alert, topic: string, now: number):
         'content-available': 1,
         'thread-id': collapseId,
         'interruption-level': INTERRUPTION_LEVELS[urgency],
+        ...(alert.bypassesSilentMode && CRITICAL_ALERT_FIELDS),
       },
       // expo-notifications reads a notification's data from this key.
       body: data,

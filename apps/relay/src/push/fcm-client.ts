@@ -1,4 +1,4 @@
-import { type Alert, ANDROID_CHANNEL_IDS, INCIDENT_CATEGORY_ID } from '@uptime/core/alerting/alert';
+import { type Alert, getAndroidChannelId, INCIDENT_CATEGORY_ID } from '@uptime/core/alerting/alert';
 import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 import { SignJWT } from 'jose/jwt/sign';
 import { z } from 'zod';
@@ -54,7 +54,7 @@ export function buildFcmMessage(token: string, alert: Alert): FcmMessage {
       title: alert.title,
       message: alert.body,
       body: JSON.stringify(alert.data),
-      channelId: ANDROID_CHANNEL_IDS[alert.urgency],
+      channelId: getAndroidChannelId(alert),
       categoryId: alert.hasIncidentActions ? INCIDENT_CATEGORY_ID : undefined,
       tag: alert.collapseId,
     },

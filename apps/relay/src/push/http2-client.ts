@@ -10,12 +10,12 @@ export interface Http2Response {
   body: string;
 }
 
-/** Keeps one connection to each origin, and opens another after GOAWAY, an error or a timeout. */
+/** Keeps one connection to its origin, and opens another after GOAWAY, an error or a timeout. */
 export interface Http2Client {
-  sendRequest(origin: string, headers: OutgoingHttpHeaders, body: string): Promise<Http2Response>;
+  sendRequest(headers: OutgoingHttpHeaders, body: string): Promise<Http2Response>;
   /** Lets the requests in flight finish. The next request opens a new connection. */
-  closeConnection(origin: string): void;
-  destroyConnections(): void;
+  closeConnection(): void;
+  destroyConnection(): void;
 }
 
 function openSession(origin: string): ClientHttp2Session {
@@ -23,32 +23,37 @@ function openSession(origin: string): ClientHttp2Session {
   const session = connect(origin, { peerMaxConcurrentStreams: 1 });
   const pingTimer = setInterval(() => {
     if (!session.destroyed) session.ping(() => undefined);
-  }, PING_INTERVAL_MS);
+  }, PING_INTERVAL_MS).unref();
   session.on('close', () => clearInterval(pingTimer));
   // Each stream of the session reports the same error.
   session.on('error', () => undefined);
   return session;
 }
 
-export function createHttp2Client(timeoutMs: number): Http2Client {
-  const sessions = new Map<string, ClientHttp2Session>();
+/** The connection may be dead. Its other requests may have been delivered, so each waits for its own timeout. */
+function retireSession(session: ClientHttp2Session): void {
+  if (session.connecting) return session.destroy();
+  session.unref();
+  session.close();
+}
 
-  function getSession(origin: string): ClientHttp2Session {
-    const current = sessions.get(origin);
-    if (current !== undefined && !current.closed && !current.destroyed) return current;
-    const session = openSession(origin);
-    sessions.set(origin, session);
-    return session;
+export function createHttp2Client(origin: string, timeoutMs: number): Http2Client {
+  let currentSession: ClientHttp2Session | null = null;
+
+  function getSession(): ClientHttp2Session {
+    if (currentSession === null || currentSession.closed || currentSession.destroyed)
+      currentSession = openSession(origin);
+    return currentSession;
   }
 
-  function sendRequest(origin: string, headers: OutgoingHttpHeaders, body: string): Promise<Http2Response> {
+  function sendRequest(headers: OutgoingHttpHeaders, body: string): Promise<Http2Response> {
     return new Promise((resolve, reject) => {
-      const session = getSession(origin);
+      const session = getSession();
       const stream = session.request(headers).setEncoding('utf8');
-      const timer = setTimeout(
-        () => session.destroy(new Error(`No response within ${timeoutMs} ms`)),
-        timeoutMs,
-      );
+      const timer = setTimeout(() => {
+        stream.destroy(new Error(`No response within ${timeoutMs} ms`));
+        retireSession(session);
+      }, timeoutMs);
       let status: number | undefined;
       let responseBody = '';
       stream.on('response', (responseHeaders) => (status = responseHeaders[':status']));
@@ -66,7 +71,7 @@ export function createHttp2Client(timeoutMs: number): Http2Client {
 
   return {
     sendRequest,
-    closeConnection: (origin) => sessions.get(origin)?.close(),
-    destroyConnections: () => sessions.forEach((session) => session.destroy()),
+    closeConnection: () => currentSession?.close(),
+    destroyConnection: () => currentSession?.destroy(),
   };
 }

@@ -1,11 +1,15 @@
-import type { Alert } from '@uptime/core/alerting/alert';
+import { type Alert, applySilentModeSound } from '@uptime/core/alerting/alert';
 
 import { dropPushToken } from '../database/devices';
-import type { DevicePushTokens } from '../database/outbox';
+import type { DevicePushSettings } from '../database/outbox';
 import type { PushResult, PushTarget } from '../push/push-sender';
 import type { RelayContext } from './context';
 
-export function getPushTarget({ apnsToken, apnsEnvironment, fcmToken }: DevicePushTokens): PushTarget | null {
+export function getPushTarget({
+  apnsToken,
+  apnsEnvironment,
+  fcmToken,
+}: DevicePushSettings): PushTarget | null {
   if (apnsToken !== null) return { service: 'apns', token: apnsToken, environment: apnsEnvironment };
   return fcmToken === null ? null : { service: 'fcm', token: fcmToken };
 }
@@ -30,15 +34,16 @@ export async function recordPushAttempt(
 export async function sendToDevice(
   context: RelayContext,
   deviceId: number,
-  tokens: DevicePushTokens,
+  settings: DevicePushSettings,
   alert: Alert,
 ): Promise<PushResult> {
   const { database, clock, pushSender } = context;
-  const target = getPushTarget(tokens);
+  const target = getPushTarget(settings);
   if (target === null) return { outcome: 'rejected', reason: 'NoPushToken' };
 
   const sentAt = clock.now();
-  const result = await recordPushAttempt(context, target, pushSender.send(target, alert));
+  const attempt = pushSender.send(target, applySilentModeSound(alert, settings.silentModeSoundEnabled));
+  const result = await recordPushAttempt(context, target, attempt);
   if (result.outcome === 'unregistered') {
     const column = target.service === 'apns' ? 'apnsToken' : 'fcmToken';
     await dropPushToken(database, deviceId, { column, token: target.token }, result.unregisteredAt ?? sentAt);

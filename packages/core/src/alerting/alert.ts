@@ -26,13 +26,34 @@ export interface Alert extends PushPayload {
   collapseId: string;
   /** True when the notification offers Acknowledge and Mute. */
   hasIncidentActions: boolean;
+  /** Set only by `applySilentModeSound`, when the alert is handed to the OS or a push service. */
+  bypassesSilentMode?: boolean;
+}
+
+export const URGENCIES_DESCENDING: readonly AlertUrgency[] = ['critical', 'normal', 'passive'];
+
+/** Negative when `first` is the more urgent. */
+export function compareUrgencies(first: Alert, second: Alert): number {
+  return URGENCIES_DESCENDING.indexOf(first.urgency) - URGENCIES_DESCENDING.indexOf(second.urgency);
+}
+
+type AlertSound = Pick<Alert, 'urgency' | 'bypassesSilentMode'>;
+
+/** `isEnabled` says whether "Sound in silent mode" is in effect on the receiving phone. */
+export function applySilentModeSound<T extends AlertSound>(alert: T, isEnabled: boolean): T {
+  return isEnabled && alert.urgency === 'critical' ? { ...alert, bypassesSilentMode: true } : alert;
 }
 
 /** The notification category that carries the incident actions, for local and remote notifications. */
 export const INCIDENT_CATEGORY_ID = 'incident';
 
-export const ANDROID_CHANNEL_IDS: Record<AlertUrgency, string> = {
+export const ANDROID_CHANNEL_IDS: Record<AlertUrgency | 'alarm', string> = {
+  alarm: 'critical-alarms',
   critical: 'critical-incidents',
   normal: 'incidents',
   passive: 'updates',
 };
+
+export function getAndroidChannelId(alert: AlertSound): string {
+  return ANDROID_CHANNEL_IDS[alert.bypassesSilentMode ? 'alarm' : alert.urgency];
+}

@@ -19,6 +19,8 @@ export const registerRequestSchema = z.object({
   /** The Live Activity push-to-start token. */
   laToken: pushTokenSchema.nullish(),
   liveActivityUpdateToken: pushTokenSchema.nullish(),
+  /** True when critical pushes sound in silent mode. False until a registration sets it. */
+  silentModeSoundEnabled: z.boolean().optional(),
 });
 export type RegisterRequest = z.infer<typeof registerRequestSchema>;
 

@@ -1,11 +1,30 @@
-import type { Alert, AlertUrgency } from '@uptime/core/alerting/alert';
+import {
+  type Alert,
+  type AlertUrgency,
+  applySilentModeSound,
+  getAndroidChannelId,
+  URGENCIES_DESCENDING,
+} from '@uptime/core/alerting/alert';
 import { type AlertPolicy, canAlertAt } from '@uptime/core/alerting/alert-policy';
 
+import type { ScheduledAlert } from '../../services/notifications';
 import type { Services } from '../../services/services';
+import { isSilentModeSoundActive } from './silent-mode';
 
 /** Without permission the OS discards an alert, which must then not be recorded as sent. */
 export async function hasNotificationPermission({ notifications }: Services): Promise<boolean> {
   return (await notifications.getPermission()) === 'granted';
+}
+
+/** The OS discards an alert without permission or on a blocked channel, which must then not be recorded as sent. */
+export async function listPermittedUrgencies(services: Services): Promise<AlertUrgency[]> {
+  const { notifications } = services;
+  if ((await notifications.getPermission()) !== 'granted') return [];
+  const blockedIds = (await notifications.listBlockedChannels()).map(({ id }) => id);
+  const isSoundActive = await isSilentModeSoundActive(services);
+  return URGENCIES_DESCENDING.filter(
+    (urgency) => !blockedIds.includes(getAndroidChannelId(applySilentModeSound({ urgency }, isSoundActive))),
+  );
 }
 
 /** Only `delivered` may be recorded as sent. After any other outcome the alert stays due. */
@@ -23,14 +42,28 @@ export async function deliverAlert(
   const { clock, notifications, crashReporter } = services;
   if (policies !== null && !policies.some((policy) => canAlertAt(policy, clock.now()))) return 'suppressed';
   try {
-    if (!(await hasNotificationPermission(services))) return 'not_permitted';
+    if (!(await listPermittedUrgencies(services)).includes(alert.urgency)) return 'not_permitted';
     // eslint-disable-next-line no-restricted-properties
-    await notifications.presentAlert(alert);
+    await notifications.presentAlert(applySilentModeSound(alert, await isSilentModeSoundActive(services)));
     return 'delivered';
   } catch (error) {
     crashReporter.reportError(error);
     return 'rejected';
   }
+}
+
+/** Replaces the alerts that are scheduled with the OS. Each must have one of `listPermittedUrgencies`. */
+export async function scheduleAlerts(
+  services: Services,
+  scheduledAlerts: readonly ScheduledAlert[],
+): Promise<void> {
+  const isSoundActive = await isSilentModeSoundActive(services);
+  await services.notifications.replaceScheduledAlerts(
+    scheduledAlerts.map((scheduled) => ({
+      ...scheduled,
+      alert: applySilentModeSound(scheduled.alert, isSoundActive),
+    })),
+  );
 }
 
 /** Builds a notification about the app itself. */

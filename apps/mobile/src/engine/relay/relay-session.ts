@@ -4,6 +4,7 @@ import type { RegisterRequest } from '@uptime/core/relay/device';
 import type { DevicePushToken } from '../../services/push-transport';
 import type { Services } from '../../services/services';
 import { getPlan } from '../context/plan';
+import { isSilentModeSoundActive } from '../delivery/silent-mode';
 import { runExclusive } from '../runtime/concurrency';
 import { getDeviceUuid } from '../secrets/device-uuid';
 import { isRelayFailure, sendRelayCommand } from './relay-client';
@@ -39,11 +40,12 @@ export async function getLiveActivityTokens(services: Services): Promise<LiveAct
   };
 }
 
-/** Registers once for each launch, and again when the UUID or a token changes. */
+/** Registers once for each launch, and again when a field changes. */
 async function registerDevice(services: Services): Promise<void> {
   const body: RegisterRequest = {
     ...buildTokenFields(await services.pushTransport.getDeviceToken()),
     ...(await getLiveActivityTokens(services)),
+    silentModeSoundEnabled: await isSilentModeSoundActive(services),
     deviceUuid: await getDeviceUuid(services),
   };
   await sendIfChanged(services, 'registration', body, async () => {

@@ -22,6 +22,7 @@ import type { PermissionStatus } from '../../services/notifications';
 import type { BackgroundRestriction } from '../../services/power-restrictions';
 import type { Services } from '../../services/services';
 import { useServices } from '../../services/services-context';
+import { listBlockedChannelNames } from './actions/notification-settings';
 import {
   describeLastPush,
   EXACT_ALARMS_DENIED_REPORT,
@@ -48,10 +49,6 @@ export function AppFailureRow({ kind }: { kind: AppFailureKind }): ReactNode {
   return <HealthRow report={{ status: 'down', title, detail: message }} />;
 }
 
-function listBlockedChannels({ notifications }: Services): Promise<string[]> {
-  return notifications.listBlockedChannels();
-}
-
 export function PermissionRow({
   permission,
   onChange,
@@ -60,7 +57,7 @@ export function PermissionRow({
   onChange: () => void;
 }): ReactNode {
   const { notifications, systemLinks } = useServices();
-  const { value: blockedChannels = [] } = useSystemValue(listBlockedChannels);
+  const { value: blockedChannels = [] } = useSystemValue(listBlockedChannelNames);
   const fixAction = useAction(async () => {
     await (permission === 'undetermined' ? notifications.requestPermission() : systemLinks.openAppSettings());
     onChange();

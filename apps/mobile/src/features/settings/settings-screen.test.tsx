@@ -34,7 +34,7 @@ it('opens the phone’s settings to fix a denied notification permission', async
 });
 
 it('opens the phone’s settings to fix a blocked notification channel', async () => {
-  services.notifications.blockedChannels = ['Critical incidents'];
+  services.notifications.blockedChannels = [{ id: 'critical-incidents', name: 'Critical incidents' }];
   await renderApp(services, '/settings');
 
   await userEvent.press(await screen.findByText('Some notifications are off'));

@@ -1,4 +1,4 @@
-import { type Alert, ANDROID_CHANNEL_IDS } from '@uptime/core/alerting/alert';
+import { type Alert, getAndroidChannelId } from '@uptime/core/alerting/alert';
 import { SECOND_MS } from '@uptime/core/time';
 import * as ExpoNotifications from 'expo-notifications';
 
@@ -20,7 +20,7 @@ export async function showAlert(alert: Alert): Promise<void> {
   await ExpoNotifications.scheduleNotificationAsync({
     identifier: alert.collapseId,
     content: buildContent(alert),
-    trigger: { channelId: ANDROID_CHANNEL_IDS[alert.urgency] },
+    trigger: { channelId: getAndroidChannelId(alert) },
   });
   await dismissScheduledPredecessors(alert.collapseId);
 }
@@ -34,7 +34,7 @@ async function scheduleAlert({ id, dueAt, alert }: ScheduledAlert): Promise<void
     trigger: {
       type: ExpoNotifications.SchedulableTriggerInputTypes.DATE,
       date,
-      channelId: ANDROID_CHANNEL_IDS[alert.urgency],
+      channelId: getAndroidChannelId(alert),
     },
   });
 }

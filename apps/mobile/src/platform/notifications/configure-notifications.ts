@@ -2,8 +2,20 @@ import { ANDROID_CHANNEL_IDS, INCIDENT_CATEGORY_ID } from '@uptime/core/alerting
 import * as ExpoNotifications from 'expo-notifications';
 import { Platform } from 'react-native';
 
+import type { NotificationChannel } from '../../services/notifications';
+
 async function createAndroidChannels(): Promise<void> {
   const { HIGH, DEFAULT, LOW } = ExpoNotifications.AndroidImportance;
+  await ExpoNotifications.setNotificationChannelAsync(ANDROID_CHANNEL_IDS.alarm, {
+    name: 'Sound in silent mode',
+    importance: HIGH,
+    enableVibrate: true,
+    // The ringer mode does not mute the alarm stream.
+    audioAttributes: {
+      usage: ExpoNotifications.AndroidAudioUsage.ALARM,
+      contentType: ExpoNotifications.AndroidAudioContentType.SONIFICATION,
+    },
+  });
   await ExpoNotifications.setNotificationChannelAsync(ANDROID_CHANNEL_IDS.critical, {
     name: 'Critical incidents',
     importance: HIGH,
@@ -20,13 +32,12 @@ async function createAndroidChannels(): Promise<void> {
 }
 
 /** Android discards a notification on such a channel, and still reports the permission as granted. */
-export async function listBlockedChannels(): Promise<string[]> {
+export async function listBlockedChannels(): Promise<NotificationChannel[]> {
   if (Platform.OS !== 'android') return [];
   const channels = await ExpoNotifications.getNotificationChannelsAsync();
   return channels
-    .filter(({ id }) => id === ANDROID_CHANNEL_IDS.critical || id === ANDROID_CHANNEL_IDS.normal)
     .filter(({ importance }) => importance === ExpoNotifications.AndroidImportance.NONE)
-    .map(({ id, name }) => name ?? id);
+    .map(({ id, name }) => ({ id, name: name ?? id }));
 }
 
 export async function configureNotifications(): Promise<void> {

@@ -1,5 +1,6 @@
 import * as ExpoNotifications from 'expo-notifications';
 
+import type { AppConfig } from '../../services/app-config';
 import type { CrashReporter } from '../../services/crash-reporter';
 import type { Notifications, PermissionStatus } from '../../services/notifications';
 import { createAlertScheduler, showAlert } from './alert-requests';
@@ -8,6 +9,7 @@ import { showForegroundNotifications } from './foreground-notifications';
 import { registerNotificationTask } from './notification-task';
 import { getAlarmRestoreTime } from './power-restrictions';
 import { createResponseDispatcher } from './response-dispatcher';
+import { getSilentModePermission, requestSilentModePermission } from './silent-mode-permission';
 
 const ACTION_TASK_NAME = 'notification-action';
 
@@ -41,7 +43,10 @@ async function dismissAfterAction({
   await ExpoNotifications.dismissNotificationAsync(notification.request.identifier);
 }
 
-export function createNotifications(crashReporter: CrashReporter): Notifications {
+export function createNotifications(
+  { hasCriticalAlertsEntitlement }: AppConfig,
+  crashReporter: CrashReporter,
+): Notifications {
   const reportError = (error: unknown): void => crashReporter.reportError(error);
   const configuration = configureNotifications().catch(reportError);
   const dispatcher = createResponseDispatcher();
@@ -60,6 +65,14 @@ export function createNotifications(crashReporter: CrashReporter): Notifications
       // Android shows the prompt only once a channel exists.
       await configuration;
       return convertPermission(await ExpoNotifications.requestPermissionsAsync());
+    },
+    async getSilentModePermission() {
+      await configuration;
+      return getSilentModePermission(hasCriticalAlertsEntitlement);
+    },
+    async requestSilentModePermission() {
+      await configuration;
+      await requestSilentModePermission(hasCriticalAlertsEntitlement);
     },
     async presentAlert(alert) {
       if (await canNotify()) await showAlert(alert);

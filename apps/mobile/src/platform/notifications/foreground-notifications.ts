@@ -2,7 +2,7 @@
 import * as ExpoNotifications from 'expo-notifications';
 import { z } from 'zod';
 
-import { readAlertData } from './notification-content';
+import { CRITICAL_ALERT_CONTENT, readAlertData } from './notification-content';
 
 // The content and the channel still decide whether there is a sound.
 const FOREGROUND_BEHAVIOR: ExpoNotifications.NotificationBehavior = {
@@ -33,6 +33,7 @@ async function presentAgain({
   trigger,
 }: ExpoNotifications.NotificationRequest): Promise<void> {
   const { title, body, data, sound, categoryIdentifier } = content;
+  const interruptionLevel = 'interruptionLevel' in content ? content.interruptionLevel : undefined;
   await ExpoNotifications.scheduleNotificationAsync({
     identifier,
     content: {
@@ -41,7 +42,8 @@ async function presentAgain({
       data,
       sound: Boolean(sound),
       ...(categoryIdentifier && { categoryIdentifier }),
-      ...('interruptionLevel' in content && { interruptionLevel: content.interruptionLevel }),
+      ...(interruptionLevel && { interruptionLevel }),
+      ...(interruptionLevel === 'critical' && CRITICAL_ALERT_CONTENT),
     },
     trigger: channelTriggerSchema.parse(trigger),
   });

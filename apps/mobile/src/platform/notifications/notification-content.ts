@@ -6,12 +6,16 @@ import {
   INCIDENT_CATEGORY_ID,
 } from '@uptime/core/alerting/alert';
 import type { InterruptionLevel, NotificationContentInput, NotificationRequest } from 'expo-notifications';
+import { Platform } from 'react-native';
 
 const INTERRUPTION_LEVELS: Record<AlertUrgency, InterruptionLevel> = {
   critical: 'timeSensitive',
   normal: 'active',
   passive: 'passive',
 };
+
+/** For iOS only: Android would read `sound` as a file name, and takes the sound from the channel. */
+export const CRITICAL_ALERT_CONTENT = { sound: 'defaultCritical', interruptionLevel: 'critical' } as const;
 
 export function buildContent(alert: Alert): NotificationContentInput {
   const { title, body, urgency, collapseId } = alert;
@@ -25,6 +29,7 @@ export function buildContent(alert: Alert): NotificationContentInput {
     data: { ...definedData, collapseId },
     sound: urgency !== 'passive',
     interruptionLevel: INTERRUPTION_LEVELS[urgency],
+    ...(alert.bypassesSilentMode && Platform.OS === 'ios' && CRITICAL_ALERT_CONTENT),
     ...(alert.hasIncidentActions && { categoryIdentifier: INCIDENT_CATEGORY_ID }),
   };
 }

@@ -52,7 +52,7 @@ it('reports a denied permission', async () => {
 
 it('names a channel that is turned off', async () => {
   const services = createTestServices();
-  services.notifications.blockedChannels = ['Critical incidents'];
+  services.notifications.blockedChannels = [{ id: 'critical-incidents', name: 'Critical incidents' }];
 
   expect(await sendTestNotification(services)).toEqual({
     kind: 'blocked',

@@ -6,6 +6,7 @@ import { RelayError } from '../../../engine/relay/relay-client';
 import { requestTestPush, waitForTestPush } from '../../../engine/relay/test-push';
 import { createId } from '../../../engine/runtime/random-ids';
 import type { Services } from '../../../services/services';
+import { listBlockedChannelNames } from './notification-settings';
 
 export const TEST_PUSH_TIMEOUT_MS = 20 * SECOND_MS;
 
@@ -38,11 +39,11 @@ async function testPush(services: Services): Promise<NotificationTestResult> {
     : { kind: 'local', cause: 'timeout' };
 }
 
-/** Sends a push through the relay, or a local notification when that does not arrive. */
+/** Sends a critical push through the relay, or a local notification when that does not arrive. */
 export async function sendTestNotification(services: Services): Promise<NotificationTestResult> {
   const { notifications } = services;
   if ((await notifications.requestPermission()) !== 'granted') return { kind: 'denied' };
-  const channelNames = await notifications.listBlockedChannels();
+  const channelNames = await listBlockedChannelNames(services);
   if (channelNames.length > 0) return { kind: 'blocked', channelNames };
   const result = await testPush(services);
   if (result.kind === 'local') {
@@ -50,6 +51,7 @@ export async function sendTestNotification(services: Services): Promise<Notifica
       'local-test',
       'Test notification',
       'Sent by this phone, not through the relay.',
+      'critical',
     );
     if ((await deliverAlert(services, alert, null)) !== 'delivered')
       throw new UserFacingError('This phone couldn’t show the notification. Please try again.');
