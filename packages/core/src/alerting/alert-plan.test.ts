@@ -3,7 +3,7 @@ import { buildPolicies } from '@uptime/test/support/alert-policies';
 
 import { HOUR_MS, MINUTE_MS } from '../time';
 import type { Alert } from './alert';
-import { planAlerts, planNextAlert } from './alert-plan';
+import { indexRelatedIncidents, planAlerts, planNextAlert } from './alert-plan';
 import type { AlertPolicy } from './alert-policy';
 import type { Incident } from './incident';
 
@@ -82,6 +82,28 @@ describe('text', () => {
     expect(planned?.alert).toMatchObject({ title: 'Storefront is down', body: 'HTTP 502' });
   });
 
+  it("omits the job's log that follows the cause", () => {
+    const incident = buildIncident({ detail: 'Disk full\n\nCopying /home\nDisk full' });
+
+    expect(planNextAlert(incident, [], buildPolicies({}), START_AT)?.alert.body).toBe('Disk full');
+  });
+
+  it('is not critical and gives the reason while the status is unknown', () => {
+    const policies = buildPolicies({ unknownReason: 'This phone is offline' });
+
+    expect(planNextAlert(ALERTED_INCIDENT, [], policies, START_AT)?.alert).toMatchObject({
+      title: 'Storefront can’t be checked',
+      body: 'This phone is offline · Last seen down · HTTP 502',
+      urgency: 'normal',
+    });
+  });
+
+  it('says "last reported down" in the reminder of a monitor that only webhooks report', () => {
+    const planned = planNextAlert(ALERTED_INCIDENT, [], buildPolicies({ isWebhookOnly: true }), START_AT);
+
+    expect(planned?.alert.title).toBe('Storefront was last reported down');
+  });
+
   it('says in an escalation when the monitor was last checked', () => {
     const planned = planNextAlert(
       ALERTED_INCIDENT,
@@ -132,5 +154,23 @@ describe('a monitor that joins an announced incident', () => {
       title: 'API is down',
       urgency: 'critical',
     });
+  });
+});
+
+describe('indexRelatedIncidents', () => {
+  it("lists each of a group incident's children and of their dependents once", () => {
+    const incidents = [
+      buildIncident({ id: 'group', monitorId: null }),
+      buildIncident({ id: 'router', parentIncidentId: 'group' }),
+      buildIncident({ id: 'nas', parentIncidentId: 'group', causeIncidentId: 'router' }),
+      buildIncident({ id: 'plex', causeIncidentId: 'router' }),
+      buildIncident({ id: 'unrelated' }),
+    ];
+
+    expect(
+      indexRelatedIncidents(incidents)
+        .get('group')
+        ?.map(({ id }) => id),
+    ).toEqual(['router', 'nas', 'plex']);
   });
 });

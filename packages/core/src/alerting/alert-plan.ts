@@ -9,7 +9,7 @@ import {
 } from './alert-policy';
 import { buildDownText, type FailingMonitor } from './alert-text';
 import { ESCALATION_DELAYS_MS, getDueEscalationStep, getNextEscalationAt } from './escalation';
-import { getMemberIncidents, type Incident, wasMemberAlerted } from './incident';
+import { getMemberIncidents, hasAlertedSince, type Incident } from './incident';
 import { CORRELATION_WINDOW_MS } from './incident-transitions';
 
 const MIN_ALERT_INTERVAL_MS = MINUTE_MS;
@@ -30,11 +30,12 @@ function getFailingMonitors(
   incidents: readonly Incident[],
   policies: AlertPolicies,
 ): FailingMonitor[] {
+  const alertedIds = new Set(incident.alertedMonitorIds);
   return getMemberIncidents(incident, incidents).flatMap((member) => {
     const policy = policies.get(member.monitorId ?? '');
-    return policy === undefined || member.resolvedAt !== null
-      ? []
-      : [{ policy, member, wasAlerted: wasMemberAlerted(incident, member) }];
+    if (policy === undefined || member.resolvedAt !== null) return [];
+    const wasAlerted = alertedIds.has(policy.monitorId) && hasAlertedSince(incident, member.startedAt);
+    return [{ policy, member, wasAlerted }];
   });
 }
 
@@ -55,18 +56,19 @@ function getResumeAt({ policy, member: { suppressedUntil } }: FailingMonitor, ti
  * A flapping or rejoining monitor may start silently, so it gets one reminder of its own, even without escalation.
  * Returns Infinity for any other.
  */
-function getFollowUpAt(incident: Incident, member: Incident): number {
+function getFollowUpAt(incident: Incident, { member, wasAlerted }: FailingMonitor): number {
   const mayStartSilently =
     member.flapState !== null || member.startedAt > incident.startedAt + CORRELATION_WINDOW_MS;
   const followUpAt = member.startedAt + FIRST_REMINDER_DELAY_MS;
-  return mayStartSilently && followUpAt > (incident.alertedAt ?? 0) ? followUpAt : Infinity;
+  const isSent = wasAlerted && hasAlertedSince(incident, followUpAt);
+  return mayStartSilently && !isSent ? followUpAt : Infinity;
 }
 
 /** Returns the time of the monitor's next audible reminder, or Infinity when none follows. */
 function getReminderAt(incident: Incident, monitor: FailingMonitor): number {
   const { startedAt, alertedAt, acknowledgedAt, escalationStep } = incident;
   if (acknowledgedAt !== null) return getResumeAt(monitor, Math.max(acknowledgedAt, alertedAt ?? 0));
-  const followUpAt = getFollowUpAt(incident, monitor.member);
+  const followUpAt = getFollowUpAt(incident, monitor);
   if (alertedAt === null) return followUpAt;
   const escalationAt = monitor.policy.escalationEnabled
     ? getNextEscalationAt(startedAt, escalationStep)
@@ -74,16 +76,24 @@ function getReminderAt(incident: Incident, monitor: FailingMonitor): number {
   return Math.min(followUpAt, escalationAt ?? Infinity, getResumeAt(monitor, alertedAt));
 }
 
+/** True when the monitor's failure turns a single monitor's alert into the first alert of a group incident. */
+function startsGroupAlerts(incident: Incident, { policy, member }: FailingMonitor): boolean {
+  const isAlertableAtStart =
+    getAlertableAt(member, policy) <= member.startedAt && canAlertAt(policy, member.startedAt);
+  const { alertedMonitorIds } = incident;
+  return isAlertableAtStart && alertedMonitorIds.length === 1 && alertedMonitorIds[0] !== policy.monitorId;
+}
+
 function getMonitorDueAt(incident: Incident, monitor: FailingMonitor, now: number): number {
   const { policy, member, wasAlerted } = monitor;
-  const isFirstAlert = !wasAlerted && incident.acknowledgedAt === null;
-  // The alert that replaces a single monitor's is the first of the group incident.
-  const startsGroupAlerts = isFirstAlert && incident.alertedMonitorIds.length <= 1;
+  const { alertedAt, acknowledgedAt } = incident;
+  const isFirstAlert = !wasAlerted && acknowledgedAt === null;
+  const isImmediate = alertedAt === null || (isFirstAlert && startsGroupAlerts(incident, monitor));
   const dueAt = Math.max(
     now,
     getAlertableAt(member, policy),
     isFirstAlert ? 0 : getReminderAt(incident, monitor),
-    startsGroupAlerts ? 0 : (incident.alertedAt ?? 0) + MIN_ALERT_INTERVAL_MS,
+    isImmediate ? 0 : alertedAt + MIN_ALERT_INTERVAL_MS,
   );
   return dueAt === Infinity ? Infinity : (getEarliestAlertTime(policy, dueAt) ?? Infinity);
 }
@@ -93,7 +103,8 @@ function getUrgency(incident: Incident, monitors: FailingMonitor[], isReminder: 
   if (!isReminder && monitors.every(({ member }) => member.flapState === 'alerted')) return 'passive';
   const isCritical = monitors.some(({ policy }) => policy.isCritical && policy.unknownReason === undefined);
   const raisesUrgency = isCritical && !incident.wasAlertCritical;
-  if (!isReminder && !raisesUrgency && monitors.some(({ wasAlerted }) => wasAlerted)) return 'passive';
+  const wasAudible = monitors.some(({ member, wasAlerted }) => wasAlerted && member.flapState !== 'alerted');
+  if (!isReminder && !raisesUrgency && wasAudible) return 'passive';
   return isCritical ? 'critical' : 'normal';
 }
 
@@ -117,6 +128,38 @@ function countDependents(monitors: FailingMonitor[], incidents: readonly Inciden
   ).length;
 }
 
+/** Omits a former member whose new failure the alert does not name, so that this failure still gets its alert. */
+function getAlertedMonitorIds(
+  incident: Incident,
+  failingMonitors: FailingMonitor[],
+  alertingMonitors: FailingMonitor[],
+): string[] {
+  const alertedIds = new Set(incident.alertedMonitorIds);
+  for (const { policy, wasAlerted } of failingMonitors) if (!wasAlerted) alertedIds.delete(policy.monitorId);
+  for (const { policy } of alertingMonitors) alertedIds.add(policy.monitorId);
+  return [...alertedIds];
+}
+
+/**
+ * Returns the children and dependents of each incident that has any, by its id. Passing these to `planNextAlert`
+ * instead of all `incidents` keeps the planning of all of them linear.
+ */
+export function indexRelatedIncidents<T extends Incident>(incidents: readonly T[]): Map<string, T[]> {
+  const parentIds = new Map(incidents.map(({ id, parentIncidentId }) => [id, parentIncidentId]));
+  const relatedByRootId = new Map<string, T[]>();
+  for (const incident of incidents) {
+    const { parentIncidentId, causeIncidentId } = incident;
+    const causeRootId = parentIds.get(causeIncidentId ?? '') ?? causeIncidentId;
+    for (const rootId of new Set([parentIncidentId, causeRootId])) {
+      if (rootId === null) continue;
+      const relatedIncidents = relatedByRootId.get(rootId) ?? [];
+      relatedIncidents.push(incident);
+      relatedByRootId.set(rootId, relatedIncidents);
+    }
+  }
+  return relatedByRootId;
+}
+
 /**
  * Returns the next alert of `incident`, assuming that nothing changes, or null when none follows.
  * `incidents` must contain its unresolved children and dependents, as `applyDependencies` returns them.
@@ -135,15 +178,13 @@ export function planNextAlert<T extends Incident>(
   const alertingMonitors = failingMonitors.filter(
     ({ member, policy }) => getAlertableAt(member, policy) <= dueAt && canAlertAt(policy, dueAt),
   );
-  const alertingPolicies = alertingMonitors.map(({ policy }) => policy);
   const isReminder = alertingMonitors.some((monitor) => getReminderAt(incident, monitor) <= dueAt);
   const urgency = getUrgency(incident, alertingMonitors, isReminder);
   const step = getAlertStep(incident, alertingMonitors, urgency, dueAt);
-  const alertingIds = alertingPolicies.map(({ monitorId }) => monitorId);
 
   return {
     dueAt,
-    policies: alertingPolicies,
+    policies: alertingMonitors.map(({ policy }) => policy),
     alert: {
       ...buildDownText(incident, alertingMonitors, countDependents(alertingMonitors, incidents), dueAt),
       data: { incidentId: incident.id, monitorId: incident.monitorId ?? undefined, step },
@@ -155,7 +196,7 @@ export function planNextAlert<T extends Incident>(
       ...incident,
       escalationStep: step,
       alertedAt: dueAt,
-      alertedMonitorIds: [...new Set([...incident.alertedMonitorIds, ...alertingIds])],
+      alertedMonitorIds: getAlertedMonitorIds(incident, failingMonitors, alertingMonitors),
       wasAlertCritical: incident.wasAlertCritical || urgency === 'critical',
     },
   };

@@ -34,6 +34,10 @@ export interface AlertPolicy {
 
 export type AlertPolicies = ReadonlyMap<string, AlertPolicy>;
 
+export function hasCurrentStatus({ unknownReason, absentSince }: AlertPolicy): boolean {
+  return unknownReason === undefined && absentSince === undefined;
+}
+
 /** A mute suppresses alerts like a one-off maintenance window that has already started. */
 function getSuppressionSchedules({ mutedUntil, maintenanceSchedules }: AlertPolicy): MaintenanceSchedule[] {
   if (mutedUntil === null) return maintenanceSchedules;

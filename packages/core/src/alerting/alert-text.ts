@@ -1,7 +1,7 @@
 import { formatCount, formatNameList, truncateText } from '../text';
 import { formatDuration, MINUTE_MS } from '../time';
 import type { Alert } from './alert';
-import type { AlertPolicy } from './alert-policy';
+import { type AlertPolicy, hasCurrentStatus } from './alert-policy';
 import { ESCALATION_DELAYS_MS } from './escalation';
 import { FLAP_STABLE_MS } from './flapping';
 import type { Incident } from './incident';
@@ -16,10 +16,18 @@ export interface FailingMonitor {
   wasAlerted: boolean;
 }
 
+/** Returns the first paragraph of `detail`, which a job's log can follow. */
+export function getFailureSummary({ detail }: Incident): string {
+  return detail.split('\n\n', 1).join('');
+}
+
 function describeFailure(incident: Incident, monitors: FailingMonitor[]): { name: string; cause: string } {
   const [first] = monitors;
   if (first !== undefined && monitors.length === 1) {
-    return { name: first.policy.name, cause: truncateText(first.member.detail, MAX_DETAIL_LENGTH) };
+    return {
+      name: first.policy.name,
+      cause: truncateText(getFailureSummary(first.member), MAX_DETAIL_LENGTH),
+    };
   }
   const names = monitors.map(({ policy }) => policy.name);
   return { name: incident.name, cause: `${formatCount(names.length, 'monitor')}: ${formatNameList(names)}` };
@@ -69,9 +77,7 @@ export function buildDownText(
   dependentCount: number,
   sentAt: number,
 ): AlertText {
-  const monitors = failingMonitors.filter(
-    ({ policy }) => policy.unknownReason === undefined && policy.absentSince === undefined,
-  );
+  const monitors = failingMonitors.filter(({ policy }) => hasCurrentStatus(policy));
   if (monitors.length === 0) return buildUnconfirmedText(incident, failingMonitors, sentAt);
 
   const { name, cause } = describeFailure(incident, monitors);
@@ -90,9 +96,9 @@ export function buildDownText(
   };
 }
 
-export function buildRecoveryAlert(incident: Incident, resolvedAt: number): Alert {
+export function buildRecoveryAlert(incident: Incident, resolvedAt: number, names = [incident.name]): Alert {
   return {
-    title: `${incident.name} is back up`,
+    title: `${formatNameList(names)} ${names.length === 1 ? 'is' : 'are'} back up`,
     body: joinBodyParts([
       `Was down for ${formatDuration(resolvedAt - incident.startedAt)}`,
       incident.flapState !== null && resolvedAt - incident.startedAt < FLAP_STABLE_MS ? 'Still flapping' : '',

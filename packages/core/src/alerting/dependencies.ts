@@ -1,5 +1,5 @@
 import { MINUTE_MS, SECOND_MS } from '../time';
-import { type AlertPolicies, type AlertPolicy, canAlertAt } from './alert-policy';
+import { type AlertPolicies, type AlertPolicy, canAlertAt, hasCurrentStatus } from './alert-policy';
 import { type Incident, wasMemberAlerted } from './incident';
 import { CORRELATION_WINDOW_MS } from './incident-transitions';
 
@@ -20,29 +20,35 @@ interface Failure<T extends Incident> {
   policy: AlertPolicy;
 }
 
-/** True when the user knows of the failure of `dependency`, is being told now, or has chosen not to be. */
-function isKnownFailure({ incident, root, policy }: Failure<Incident>, now: number): boolean {
+/** True when the user knows of this failure, is told of it by `deadlineAt`, or has chosen not to be. */
+function isKnownFailure(
+  { incident, root, policy }: Failure<Incident>,
+  deadlineAt: number,
+  now: number,
+): boolean {
   if (!policy.notificationsEnabled) return false;
-  const isDelayOver = now >= incident.startedAt + policy.alertDelaySec * SECOND_MS;
   return (
-    isDelayOver ||
-    wasMemberAlerted(root, incident) ||
+    incident.startedAt + policy.alertDelaySec * SECOND_MS <= deadlineAt ||
     root.acknowledgedAt !== null ||
     incident.causeIncidentId !== null ||
-    !canAlertAt(policy, now)
+    !canAlertAt(policy, now) ||
+    wasMemberAlerted(root, incident)
   );
 }
 
 function isCausedBy(failure: Failure<Incident>, dependency: Failure<Incident>, now: number): boolean {
   const { incident, root, policy } = failure;
-  // When the phone can check neither, each dependent would otherwise send an alert of its own.
-  if (dependency.policy.unknownReason !== undefined && policy.unknownReason === undefined) return false;
-  if (dependency.policy.absentSince !== undefined && policy.absentSince === undefined) return false;
-  const isEarlierProblem =
-    incident.causeIncidentId === null &&
-    wasMemberAlerted(root, incident) &&
-    incident.startedAt < dependency.incident.startedAt - CORRELATION_WINDOW_MS;
-  return !isEarlierProblem && isKnownFailure(dependency, now);
+  // When neither has a current status, each dependent would otherwise send an alert of its own.
+  if (!hasCurrentStatus(dependency.policy) && hasCurrentStatus(policy)) return false;
+  const hasStartedEarlier = incident.startedAt < dependency.incident.startedAt - CORRELATION_WINDOW_MS;
+  if (hasStartedEarlier && incident.causeIncidentId === null && wasMemberAlerted(root, incident))
+    return false;
+
+  // Both alert delays are compared now, because the phone schedules delayed alerts and may not run until they end.
+  const startedAt = hasStartedEarlier
+    ? incident.startedAt
+    : Math.max(incident.startedAt, dependency.incident.startedAt);
+  return isKnownFailure(dependency, Math.max(now, startedAt + policy.alertDelaySec * SECOND_MS), now);
 }
 
 function updateCause<T extends Incident>(
@@ -71,9 +77,10 @@ function sortByDependency<T extends Incident>(failures: readonly Failure<T>[]): 
   const remainingById = new Map<string | null, Failure<T>>(
     failures.map((failure) => [failure.policy.monitorId, failure]),
   );
-  return failures.flatMap(({ policy }) => {
+  // The fixed order cuts a cycle at the same monitor in every call.
+  return [...remainingById.keys()].sort().flatMap((monitorId) => {
     const chain: Failure<T>[] = [];
-    let failure = remainingById.get(policy.monitorId);
+    let failure = remainingById.get(monitorId);
     while (failure !== undefined) {
       chain.push(failure);
       remainingById.delete(failure.policy.monitorId);

@@ -4,7 +4,7 @@ import fc from 'fast-check';
 
 import type { IncidentTransition } from '../monitors/monitor-state';
 import { MINUTE_MS } from '../time';
-import type { Incident } from './incident';
+import { closeReasonSchema, type Incident } from './incident';
 import { applyTransitions, type TransitionInput, type TransitionOutput } from './incident-transitions';
 
 const MONITOR_IDS = ['storefront', 'api', 'database'];
@@ -12,7 +12,13 @@ const GROUP_POLICIES = buildPolicies(
   ...MONITOR_IDS.map((monitorId) => ({ monitorId, group: PRODUCTION_GROUP })),
 );
 const ALERTED_INCIDENT = buildIncident({ groupId: 'production', alertedAt: START_AT });
-const GROUP_INCIDENT = { ...ALERTED_INCIDENT, id: 'parent', monitorId: null, name: 'Production' };
+const GROUP_INCIDENT = {
+  ...ALERTED_INCIDENT,
+  id: 'parent',
+  monitorId: null,
+  name: 'Production',
+  alertedMonitorIds: ['storefront', 'api'],
+};
 const CHILD_INCIDENT = { ...ALERTED_INCIDENT, parentIncidentId: 'parent' };
 
 let idCount = 0;
@@ -107,7 +113,50 @@ describe('opening', () => {
   });
 });
 
+describe('an unresolved incident', () => {
+  it('takes the latest failure message', () => {
+    const incidents = [{ ...ALERTED_INCIDENT, detail: 'Connection refused' }];
+
+    expect(runTransitions({ storefront: 'open' }, { incidents }).changedIncidents).toMatchObject([
+      { detail: 'HTTP 502' },
+    ]);
+  });
+
+  it('follows a rename of its monitor', () => {
+    const input = { incidents: [ALERTED_INCIDENT], policies: buildPolicies({ name: 'Shop' }) };
+
+    expect(runTransitions({ storefront: 'none' }, input).changedIncidents).toMatchObject([{ name: 'Shop' }]);
+  });
+
+  it('follows a rename of its group', () => {
+    const incidents = [{ ...GROUP_INCIDENT, name: 'Staging' }, CHILD_INCIDENT];
+
+    expect(runTransitions({ storefront: 'none' }, { incidents }).changedIncidents).toMatchObject([
+      { name: 'Production' },
+    ]);
+  });
+});
+
 describe('resolving', () => {
+  it('stores no close reason for a recovery', () => {
+    const output = runTransitions({ storefront: 'resolve' }, { incidents: [ALERTED_INCIDENT] });
+
+    expect(output.changedIncidents).toMatchObject([{ closeReason: null }]);
+  });
+
+  it.each(closeReasonSchema.options)(
+    'closes a child and its group incident with the reason %s',
+    (closeReason) => {
+      const transitions = [
+        { monitorId: 'storefront', transition: 'close', detail: '', closeReason },
+      ] as const;
+
+      const output = runTransitions({}, { transitions, incidents: [GROUP_INCIDENT, CHILD_INCIDENT] });
+
+      expect(output.changedIncidents).toMatchObject([{ closeReason }, { closeReason }]);
+    },
+  );
+
   it('sends one passive recovery alert with the duration', () => {
     const { recoveryAlerts } = runTransitions(
       { storefront: 'resolve' },

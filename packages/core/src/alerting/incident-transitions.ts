@@ -1,6 +1,5 @@
 import { isInMaintenance } from '../monitors/maintenance-window';
 import type { IncidentTransition } from '../monitors/monitor-state';
-import { formatNameList } from '../text';
 import { MINUTE_MS } from '../time';
 import type { Alert } from './alert';
 import type { AlertPolicies, AlertPolicy } from './alert-policy';
@@ -154,13 +153,13 @@ function endIncident(
   return [child, { ...parent, ...end, alertedMonitorIds }];
 }
 
-/** Returns what the user was told is down and has recovered, or null when there is nothing. Mutes do not apply. */
-function getRecoveredName(root: Incident, policies: AlertPolicies): string | null {
-  if (root.alertedAt === null) return null;
-  if (root.monitorId !== null) return root.closeReason === null ? root.name : null;
-  const names = root.alertedMonitorIds.flatMap((monitorId) => policies.get(monitorId)?.name ?? []);
-  if (root.closeReason === null && root.alertedMonitorIds.length > 1) return root.name;
-  return names.length === 0 ? null : formatNameList(names);
+/** Returns the names of what was alerted as down and has recovered. Mutes do not apply. */
+function listRecoveredNames(index: IncidentIndex, root: Incident, policies: AlertPolicies): string[] {
+  if (root.alertedAt === null) return [];
+  if (root.monitorId !== null) return root.closeReason === null ? [root.name] : [];
+  const isGroupUp = root.closeReason === null && index.listGroupRoots(root.groupId ?? '').length === 0;
+  if (isGroupUp && root.alertedMonitorIds.length > 1) return [root.name];
+  return root.alertedMonitorIds.flatMap((monitorId) => policies.get(monitorId)?.name ?? []);
 }
 
 /** Oldest first. */
@@ -209,8 +208,9 @@ export function applyTransitions(input: TransitionInput): TransitionOutput {
     const root = endedIncidents.find(
       ({ parentIncidentId, resolvedAt }) => parentIncidentId === null && resolvedAt !== null,
     );
-    const name = root && getRecoveredName(root, policies);
-    if (root && name) recoveryAlerts.push(buildRecoveryAlert({ ...root, name }, now));
+    if (root === undefined) continue;
+    const names = listRecoveredNames(index, root, policies);
+    if (names.length > 0) recoveryAlerts.push(buildRecoveryAlert(root, now, names));
   }
 
   const changedIncidents = [...changedById.values()].sort(

@@ -78,9 +78,11 @@ export function applyAcknowledgement<T extends Incident>(
     .map((incident) => ({ ...incident, acknowledgedAt: now }));
 }
 
+export function hasAlertedSince({ alertedAt }: Incident, timestamp: number): boolean {
+  return alertedAt !== null && alertedAt >= timestamp;
+}
+
 /** True when an alert of `root` has named this failure. A monitor can fail again while its group incident is open. */
 export function wasMemberAlerted(root: Incident, { monitorId, startedAt }: Incident): boolean {
-  return (
-    root.alertedAt !== null && root.alertedAt >= startedAt && root.alertedMonitorIds.includes(monitorId ?? '')
-  );
+  return hasAlertedSince(root, startedAt) && root.alertedMonitorIds.includes(monitorId ?? '');
 }

@@ -47,6 +47,16 @@ it('describes one monitor with its cause', () => {
   });
 });
 
+it('counts the failures that the input omits', () => {
+  const input = buildInput({ incidents: MONITOR_IDS.map((id) => buildIncident(id)), omittedFailureCount: 7 });
+
+  expect(buildLiveActivityProps(input)).toMatchObject({
+    title: '10 monitors are down',
+    names: 'API, NAS, PostgreSQL and 7 more',
+    monitorCount: 10,
+  });
+});
+
 it('describes a group incident by its name and its monitors in order of failure', () => {
   const incidents = [
     buildIncident('API', { parentIncidentId: 'group', startedAt: 2000 }),

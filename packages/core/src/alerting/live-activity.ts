@@ -4,6 +4,7 @@ import { formatNameList, truncateText } from '../text';
 import { HOUR_MS, MINUTE_MS } from '../time';
 import { getAlertableAt } from './alert-plan';
 import { type AlertPolicies, canAlertAt } from './alert-policy';
+import { getFailureSummary } from './alert-text';
 import { ESCALATION_DELAYS_MS } from './escalation';
 import type { Incident } from './incident';
 
@@ -50,6 +51,8 @@ export interface LiveActivityInput {
   incidents: readonly Incident[];
   /** Of the monitors of resolved `incidents`, those that are up. A pause or a handover sets `resolvedAt` too. */
   upMonitorIds: ReadonlySet<string>;
+  /** The number of critical failures that `incidents` omits to bound its size. */
+  omittedFailureCount?: number;
   /** An empty map ends the activity, as on the free plan. */
   policies: AlertPolicies;
   now: number;
@@ -89,7 +92,8 @@ function listFailures({ incidents, policies, now }: LiveActivityInput): Failure[
     );
 }
 
-function buildTitle(first: Failure, failures: readonly Failure[]): string {
+function buildTitle(first: Failure, failures: readonly Failure[], monitorCount: number): string {
+  if (monitorCount > failures.length) return `${monitorCount} monitors are down`;
   const isAbsent = failures.every((failure) => failure.isAbsent);
   const statusText = isAbsent ? 'was last reported down' : 'is down';
   if (failures.length === 1) return `${first.name} ${statusText}`;
@@ -103,11 +107,14 @@ export function buildLiveActivityProps(input: LiveActivityInput): LiveActivityPr
   const failures = listFailures(input);
   const [first] = failures;
   if (first === undefined) return null;
+  const monitorCount = failures.length + (input.omittedFailureCount ?? 0);
+  // Only the length of the list matters beyond its first names.
+  const names = Array.from({ length: monitorCount }, (_, index) => failures[index]?.name ?? '…');
   return {
-    title: buildTitle(first, failures),
-    names: truncateText(formatNameList(failures.map(({ name }) => name)), MAX_TEXT_LENGTH),
-    detail: failures.length === 1 ? truncateText(first.incident.detail, MAX_TEXT_LENGTH) : '',
-    monitorCount: failures.length,
+    title: buildTitle(first, failures, monitorCount),
+    names: truncateText(formatNameList(names), MAX_TEXT_LENGTH),
+    detail: monitorCount === 1 ? truncateText(getFailureSummary(first.incident), MAX_TEXT_LENGTH) : '',
+    monitorCount,
     startedAt: Math.min(...failures.map(({ root }) => root.startedAt)),
     isAcknowledged: failures.every(({ root }) => root.acknowledgedAt !== null),
     resolvedAt: null,
