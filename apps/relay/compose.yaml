@@ -9,6 +9,7 @@ services:
     env_file: .env
     environment:
       DATABASE_URL: postgres://relay:${POSTGRES_PASSWORD:?}@postgres:5432/relay
+      PUBLIC_URL: ${PUBLIC_URL:?}
       # Other values in .env would make the published port unreachable.
       HOST: 0.0.0.0
       PORT: 8080

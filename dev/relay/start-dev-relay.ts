@@ -53,7 +53,11 @@ export async function startDevRelay(options: DevRelayOptions): Promise<DevRelay>
         'Set it up as the README describes, or set DATABASE_URL.',
     );
   });
-  const config = readConfig(buildRelayEnvironment(databaseUrl, { HOST: host, PORT: String(port) }));
+  // An ephemeral port is not known before the relay listens.
+  const publicUrl = port === 0 ? '' : `http://127.0.0.1:${port}`;
+  const config = readConfig(
+    buildRelayEnvironment(databaseUrl, { HOST: host, PORT: String(port), PUBLIC_URL: publicUrl }),
+  );
   const pushSender = await startWebSocketPushSender({ host, port: pushPort, allowedOrigins });
   const { url, close } = await startRelay(config, {
     pushSender,

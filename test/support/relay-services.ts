@@ -7,6 +7,7 @@ import { FAKE_APP_CONFIG } from '@uptime/dev/fakes/device-fakes';
 import { queryIncidents } from '@uptime/mobile/src/database/tables/incidents';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { syncWithRelay, uploadPendingChanges } from '@uptime/mobile/src/engine/relay/relay-sync';
+import { expireDeadlines } from '@uptime/relay/src/jobs/expire-deadlines';
 
 import { addCleanup } from './cleanup';
 import { startTestRelay, type TestRelay } from './relay/start-test-relay';
@@ -31,6 +32,8 @@ export interface RelayFixture {
   relay: TestRelay;
   /** Advances the clock that the app and the relay share, and runs the relay's due jobs. */
   advanceTime: (durationMs: number) => Promise<void>;
+  /** Like `advanceTime`, but the relay sees the time as its own outage. */
+  simulateOutage: (durationMs: number) => Promise<void>;
   /** Posts to the URL of `HEARTBEAT_CONFIG`, and returns the response's status. */
   sendPing: (suffix?: string) => Promise<number>;
 }
@@ -70,6 +73,12 @@ export async function startRelayFixture(): Promise<RelayFixture> {
     services: createRelayServices(relay.url, clock),
     async advanceTime(durationMs) {
       clock.advanceTime(durationMs);
+      await relay.runJobs();
+    },
+    async simulateOutage(durationMs) {
+      await relay.runJobs();
+      clock.advanceTime(durationMs);
+      await expireDeadlines(relay.jobContext);
       await relay.runJobs();
     },
     async sendPing(suffix = '') {

@@ -5,14 +5,16 @@ import { migrateDatabase } from './database/migrate';
 import type { Clock } from './environment/clock';
 import type { RelayConfig } from './environment/config';
 import { type Scheduler, startScheduler } from './jobs/scheduler';
+import { PING_CONNECTION_COUNT } from './monitors/ping-recorder';
 import type { PushSender } from './push/push-sender';
 import { registerRoutes } from './routes/register-routes';
 import { createServer, type LogStream } from './routes/server';
 import type { RelayContext } from './runtime/context';
 import { createInternetProbe } from './runtime/internet-probe';
 import { createMetrics, createMetricsServer } from './runtime/metrics';
+import { createPublicUrlProbe } from './runtime/public-url-probe';
 
-/** Jobs have their own connections, so that a burst of requests cannot delay an alert. */
+/** Jobs and pings have their own connections, so that a burst of requests cannot delay an alert or a ping. */
 const JOB_CONNECTION_RATIO = 0.4;
 const DATABASE_TIMEOUT_MS = 30_000;
 
@@ -55,6 +57,7 @@ export async function startRelay(config: RelayConfig, dependencies: RelayDepende
   const poolOptions = { url: databaseUrl, timeoutMs: DATABASE_TIMEOUT_MS, logger };
   const jobDatabase = connectDatabase({ ...poolOptions, poolSize: jobPoolSize });
   const requestDatabase = connectDatabase({ ...poolOptions, poolSize: databasePoolSize - jobPoolSize });
+  const pingDatabase = connectDatabase({ ...poolOptions, poolSize: PING_CONNECTION_COUNT });
   const probeInternet = createInternetProbe(config.connectivityUrls, httpClient, clock);
   const jobContext = {
     database: jobDatabase,
@@ -62,6 +65,7 @@ export async function startRelay(config: RelayConfig, dependencies: RelayDepende
     pushSender,
     httpClient,
     probeInternet,
+    probePublicUrl: createPublicUrlProbe(config.publicUrl, { database: jobDatabase, clock, logger, metrics }),
     encryptionKey,
     logger,
     metrics,
@@ -72,12 +76,12 @@ export async function startRelay(config: RelayConfig, dependencies: RelayDepende
   async function closeRelay(): Promise<void> {
     await Promise.all([server.close(), metricsServer?.close(), scheduler?.stop()]);
     pushSender.close();
-    await Promise.all([jobDatabase.destroy(), requestDatabase.destroy()]);
+    await Promise.all([jobDatabase.destroy(), requestDatabase.destroy(), pingDatabase.destroy()]);
   }
 
   try {
     await migrateDatabase(databaseUrl, logger);
-    await registerRoutes(server, { ...jobContext, database: requestDatabase }, config);
+    await registerRoutes(server, { ...jobContext, database: requestDatabase }, pingDatabase, config);
     const metricsUrl = (await metricsServer?.listen({ host, port: metricsPort ?? 0 })) ?? null;
     const url = await server.listen({ host, port });
     scheduler = startJobs(jobContext);

@@ -55,11 +55,15 @@ export function connectDatabase({ url, poolSize, timeoutMs, logger }: PoolOption
   });
 }
 
-export function isDatabaseReachable(database: Database): Promise<boolean> {
-  return sql`SELECT 1`.execute(database).then(
-    () => true,
-    () => false,
-  );
+export async function getDatabaseState(
+  database: Database,
+): Promise<'writable' | 'read_only' | 'unreachable'> {
+  try {
+    const { rows } = await sql<{ transactionReadOnly: string }>`SHOW transaction_read_only`.execute(database);
+    return rows[0]?.transactionReadOnly === 'off' ? 'writable' : 'read_only';
+  } catch {
+    return 'unreachable';
+  }
 }
 
 export function describeDatabaseError(error: unknown): string {

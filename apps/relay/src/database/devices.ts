@@ -43,9 +43,13 @@ export async function registerDevice(
   return id;
 }
 
+/** Skips a locked device, so that a read request never waits. The next request stores the time. */
 export async function recordContact(database: Database, device: DeviceRow, now: number): Promise<void> {
   if (now - device.contactedAt < HOUR_MS) return;
-  await database.updateTable('devices').set({ contactedAt: now }).where('id', '=', device.id).execute();
+  await sql`
+    UPDATE devices SET contacted_at = ${now}
+    WHERE id = (SELECT id FROM devices WHERE id = ${device.id} FOR NO KEY UPDATE SKIP LOCKED)
+  `.execute(database);
 }
 
 /** Keeps the token when the device has registered again after `unregisteredAt`. */

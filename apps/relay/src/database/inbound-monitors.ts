@@ -1,9 +1,27 @@
+import type { HeartbeatState } from '@uptime/core/monitors/heartbeat';
 import { sql } from 'kysely';
 
-import { buildRowSet, writeRows } from './bulk-rows';
+import { writeRows } from './bulk-rows';
 import type { Database, InboundMonitorRow } from './schema';
 
-export type SuccessPing = Pick<InboundMonitorRow, 'pingTokenHash' | 'lastPingAt' | 'detail'>;
+/** The PostgreSQL type of each field that a ping can change. */
+const STATE_TYPES: Record<keyof HeartbeatState, string> = {
+  status: 'text',
+  statusChangedAt: 'bigint',
+  lastPingAt: 'bigint',
+  startedAt: 'bigint',
+  runDurationMs: 'bigint',
+  deadlineAt: 'bigint',
+  lastUnknownPeriod: 'jsonb',
+  detail: 'text',
+};
+const STATE_FIELDS = Object.keys(STATE_TYPES) as (keyof HeartbeatState)[];
+
+export interface VersionedMonitor {
+  monitor: InboundMonitorRow;
+  /** PostgreSQL's `xmin` at the time of the read. Every update of the row changes it. */
+  rowVersion: string;
+}
 
 export function listInboundMonitors(database: Database, deviceId: number): Promise<InboundMonitorRow[]> {
   return database
@@ -48,38 +66,18 @@ export function findTokenOwners(
     .execute();
 }
 
-/** Returns the device of each overdue monitor, earliest deadline first. */
-export async function findOverdueDeviceIds(
-  database: Database,
-  now: number,
-  limit: number,
-): Promise<number[]> {
-  const rows = await database
-    .selectFrom('pushMonitors')
-    .select('deviceId')
-    .where('deadlineAt', '<=', now)
-    .orderBy('deadlineAt')
-    .limit(limit)
-    .execute();
-  return rows.map(({ deviceId }) => deviceId);
-}
-
-export function lockOverdueMonitors(
+/** Locks overdue monitors and their devices, earliest deadline first. A locked device takes no room in the batch. */
+export async function claimOverdueMonitors(
   transaction: Database,
-  deviceIds: readonly number[],
   now: number,
   limit: number,
 ): Promise<InboundMonitorRow[]> {
-  return transaction
-    .selectFrom('pushMonitors')
-    .selectAll()
-    .where('deviceId', '=', sql<number>`ANY(${deviceIds})`)
-    .where('deadlineAt', '<=', now)
-    .orderBy('deadlineAt')
-    .limit(limit)
-    .forUpdate()
-    .skipLocked()
-    .execute();
+  const { rows } = await sql<InboundMonitorRow>`
+    SELECT monitor.* FROM devices JOIN push_monitors AS monitor ON monitor.device_id = devices.id
+    WHERE deadline_at <= ${now} ORDER BY deadline_at LIMIT ${limit}
+    FOR NO KEY UPDATE OF devices, monitor SKIP LOCKED
+  `.execute(transaction);
+  return rows;
 }
 
 export function saveInboundMonitors(
@@ -102,33 +100,46 @@ export async function deleteInboundMonitors(
     .execute();
 }
 
-/**
- * Applies successful pings to interval monitors that have no incident to resolve, with the same result as
- * `applyPing`, in one statement that never waits for a lock. Returns the token hashes of the stored pings.
- */
-export async function storeUnchangedStatusPings(
+/** Returns the monitors by their token hash. It takes no lock. */
+export async function findPingedMonitors(
   database: Database,
-  pings: readonly SuccessPing[],
+  pingTokenHashes: readonly string[],
+): Promise<Map<string, VersionedMonitor>> {
+  const { rows } = await sql<InboundMonitorRow & { rowVersion: string }>`
+    SELECT *, xmin AS row_version FROM push_monitors WHERE ping_token_hash = ANY(${pingTokenHashes})
+  `.execute(database);
+  return new Map(rows.map(({ rowVersion, ...monitor }) => [monitor.pingTokenHash, { monitor, rowVersion }]));
+}
+
+/**
+ * Stores the `HeartbeatState` of each monitor whose row is unlocked and still has `rowVersion`, in one statement
+ * that never waits. Returns the token hashes of those monitors.
+ */
+export async function saveStatesIfUnchanged(
+  database: Database,
+  updates: readonly VersionedMonitor[],
 ): Promise<Set<string>> {
-  const latestPings = new Map(pings.map((ping) => [ping.pingTokenHash, ping]));
+  function listValues(field: keyof InboundMonitorRow): unknown[] {
+    return updates.map(({ monitor }) => monitor[field]);
+  }
+
+  const stateArrays = STATE_FIELDS.map(
+    (field) => sql`${listValues(field)}::${sql.raw(STATE_TYPES[field])}[]`,
+  );
+  const stateColumns = sql.join(STATE_FIELDS.map((field) => sql.ref(field)));
+  const rowVersions = updates.map(({ rowVersion }) => rowVersion);
   const { rows } = await sql<{ pingTokenHash: string }>`
-    WITH ping AS (
-      SELECT ping.ping_token_hash, ping.last_ping_at, ping.detail
-      FROM ${buildRowSet('pushMonitors', [...latestPings.values()])} AS ping
+    WITH claimed AS (
+      SELECT state.*
+      FROM unnest(${listValues('pingTokenHash')}::text[], ${rowVersions}::xid[], ${sql.join(stateArrays)})
+        AS state (ping_token_hash, row_version, ${stateColumns})
       JOIN push_monitors AS monitor USING (ping_token_hash)
-      WHERE monitor.status IN ('up', 'pending') AND monitor.cron IS NULL
+      WHERE monitor.xmin = state.row_version
       FOR NO KEY UPDATE OF monitor SKIP LOCKED
     )
-    UPDATE push_monitors AS monitor SET
-      status = 'up',
-      status_changed_at = CASE status WHEN 'up' THEN status_changed_at ELSE ping.last_ping_at END,
-      last_ping_at = ping.last_ping_at,
-      started_at = NULL,
-      deadline_at = ping.last_ping_at + (interval_sec + grace_sec) * 1000,
-      is_postponed = false,
-      detail = ping.detail
-    FROM ping
-    WHERE monitor.ping_token_hash = ping.ping_token_hash
+    UPDATE push_monitors AS monitor
+    SET (${stateColumns}) = (${sql.join(STATE_FIELDS.map((field) => sql.ref(`claimed.${field}`)))})
+    FROM claimed WHERE monitor.ping_token_hash = claimed.ping_token_hash
     RETURNING monitor.ping_token_hash
   `.execute(database);
   return new Set(rows.map(({ pingTokenHash }) => pingTokenHash));

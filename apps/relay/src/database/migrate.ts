@@ -7,6 +7,7 @@ import { createLiveActivityTable } from './migrations/0003-live-activities';
 import { addMonitorAbsence } from './migrations/0004-absent-monitors';
 import { addAlertDamping } from './migrations/0005-alert-damping';
 import { addDeliveryColumns } from './migrations/0006-alert-delivery';
+import { addUnknownStatus } from './migrations/0007-unknown-status';
 
 const MIGRATIONS: Record<string, Migration> = {
   '0001-initial-schema': { up: createInitialSchema },
@@ -15,6 +16,7 @@ const MIGRATIONS: Record<string, Migration> = {
   '0004-absent-monitors': { up: addMonitorAbsence },
   '0005-alert-damping': { up: addAlertDamping },
   '0006-alert-delivery': { up: addDeliveryColumns },
+  '0007-unknown-status': { up: addUnknownStatus },
 };
 
 /** Kysely holds an advisory lock while it migrates, so several instances can start together. */

@@ -140,6 +140,14 @@ interface LiveActivityTable {
 }
 export type LiveActivityRow = Selectable<LiveActivityTable>;
 
+/** A `PUBLIC_URL` that has reached the relay at least once. */
+interface PublicUrlRow {
+  url: string;
+  reachedAt: number;
+  /** Time of the first confirmed failure after `reachedAt`. */
+  failingSince: number | null;
+}
+
 export interface Tables {
   devices: DeviceTable;
   transfers: TransferRow;
@@ -153,6 +161,7 @@ export interface Tables {
   /** One row. */
   deadlineScan: { scannedAt: number | null };
   outages: TimeRange;
+  publicUrls: PublicUrlRow;
 }
 
 /** A connection pool or a transaction. */

@@ -8,6 +8,12 @@ it.each([
   ['DATABASE_URL', '', 'DATABASE_URL: is required'],
   ['DATABASE_URL', 'mysql://localhost', 'DATABASE_URL: must be a postgres:// URL'],
   ['ENCRYPTION_KEY', 'c2hvcnQ=', 'ENCRYPTION_KEY: must be 32 bytes in base64'],
+  ['TRUST_PROXY', 'true', 'PUBLIC_URL: is required with TRUST_PROXY'],
+  [
+    'PUBLIC_URL',
+    'https://user:password@relay.invalid',
+    'PUBLIC_URL: must have no credentials, query or fragment',
+  ],
   ['APNS_KEY', 'AuthKey.p8', 'APNS_KEY: must be an EC private key in PEM format'],
   ['FCM_SERVICE_ACCOUNT', 'account.json', 'FCM_SERVICE_ACCOUNT: must be JSON'],
   [

@@ -74,6 +74,7 @@ const environmentSchema = z.object({
   ANDROID_CERTIFICATE_FINGERPRINTS: fingerprintListSchema.optional(),
   ANDROID_PACKAGE: z.string().optional(),
   TRUST_PROXY: z.union([z.stringbool({ truthy: ['true'], falsy: ['false'] }), z.string()]).default(false),
+  PUBLIC_URL: httpUrlSchema.regex(/^[^?#@]*$/, 'must have no credentials, query or fragment').optional(),
   PING_LIMIT_PER_MINUTE: countSchema.default(120),
   // Every monitor of an integration can fail and recover within a minute.
   WEBHOOK_LIMIT_PER_MINUTE: countSchema.default(2 * MAX_MONITORS_PER_INTEGRATION),
@@ -110,6 +111,8 @@ export interface RelayConfig {
   connectivityUrls: string[];
   androidApp: { packageName: string; certificateFingerprints: string[] } | null;
   trustProxy: boolean | string;
+  /** The address at which jobs reach the relay, without a trailing slash. */
+  publicUrl: string | null;
   pingLimitPerMinute: number;
   webhookLimitPerMinute: number;
   requestLimitPerMinute: number;
@@ -136,6 +139,8 @@ export function readConfig(environment: Record<string, string | undefined>): Rel
   }
 
   const variables = result.data;
+  if (variables.TRUST_PROXY !== false && variables.PUBLIC_URL === undefined)
+    throw new Error('Invalid configuration. PUBLIC_URL: is required with TRUST_PROXY');
   const serviceAccount = variables.FCM_SERVICE_ACCOUNT;
   const certificateFingerprints = variables.ANDROID_CERTIFICATE_FINGERPRINTS;
   const packageName = variables.ANDROID_PACKAGE ?? variables.APNS_TOPIC;
@@ -156,6 +161,7 @@ export function readConfig(environment: Record<string, string | undefined>): Rel
     connectivityUrls: variables.CONNECTIVITY_URLS,
     androidApp: certificateFingerprints === undefined ? null : { packageName, certificateFingerprints },
     trustProxy: variables.TRUST_PROXY,
+    publicUrl: variables.PUBLIC_URL?.replace(/\/+$/, '') ?? null,
     pingLimitPerMinute: variables.PING_LIMIT_PER_MINUTE,
     webhookLimitPerMinute: variables.WEBHOOK_LIMIT_PER_MINUTE,
     requestLimitPerMinute: variables.REQUEST_LIMIT_PER_MINUTE,

@@ -56,6 +56,18 @@ it('takes the deadline of a cron monitor from its next run', async () => {
   expect(await device.getMonitors()).toMatchObject([{ deadlineAt: Date.parse('2027-01-09T11:00:30Z') }]);
 });
 
+it("sends no alert when a healthy job's cron time moves to one that has passed since its last ping", async () => {
+  const monitor = buildInboundMonitor({ cronExpression: '0 9 * * *', timeZone: 'UTC' });
+  const device = await registerTestDevice(relay, [monitor]);
+  await sendPing(relay, 'backup');
+  await relay.advanceTime(3 * HOUR_MS);
+
+  await device.putMonitors([{ ...monitor, cronExpression: '0 10 * * *' }]);
+
+  await relay.runJobs();
+  expect(listPushTitles(relay)).toEqual([]);
+});
+
 it('sends one alert for the monitors of a group that expire together', async () => {
   const monitors = ['Mail', 'Wiki'].map((id) =>
     buildInboundMonitor({ id, name: id, groupId: 'lab', groupName: 'Lab' }),
@@ -79,11 +91,11 @@ describe('after an outage of the relay in which a ping was due', () => {
     expect(listPushTitles(relay)).toEqual([]);
   });
 
-  it('then says that the ping may have been lost', async () => {
+  it('then alerts and names the outage', async () => {
     await relay.advanceTime(90_000);
 
     expect(relay.apns.pushes).toMatchObject([
-      { body: expect.stringContaining('the ping may have been lost') },
+      { body: expect.stringContaining('No ping since the relay was offline') },
     ]);
   });
 });

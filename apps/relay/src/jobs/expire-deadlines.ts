@@ -1,27 +1,36 @@
 import { applyDeadline } from '@uptime/core/monitors/heartbeat';
+import { SECOND_MS } from '@uptime/core/time';
 
-import { claimDevices } from '../database/devices';
-import { findOverdueDeviceIds, lockOverdueMonitors, saveInboundMonitors } from '../database/inbound-monitors';
+import { claimOverdueMonitors, saveInboundMonitors } from '../database/inbound-monitors';
 import { listOutages, recordScan } from '../database/outages';
-import { buildTransition, updateIncidents } from '../incidents/update-incidents';
+import { updateIncidents } from '../incidents/update-incidents';
+import { enqueueOutageNotices } from '../monitors/outage-notices';
+import { buildInboundTransition } from '../monitors/store-pings';
 import type { RelayContext } from '../runtime/context';
 
 const BATCH_SIZE = 1000;
 
-/** Marks one batch of overdue monitors down, or postpones them after an outage. Returns their count. */
+/** Marks one batch of overdue monitors down, or unknown after an outage of the relay. Returns their count. */
 export async function expireDeadlines({ database, clock }: RelayContext): Promise<number> {
   const now = clock.now();
   await recordScan(database, now);
-  const overdueDeviceIds = await findOverdueDeviceIds(database, now, BATCH_SIZE);
-  if (overdueDeviceIds.length === 0) return 0;
 
   return database.transaction().execute(async (transaction) => {
-    const deviceIds = await claimDevices(transaction, overdueDeviceIds);
-    const overdueMonitors = await lockOverdueMonitors(transaction, deviceIds, now, BATCH_SIZE);
-    const outages = await listOutages(transaction);
+    const overdueMonitors = await claimOverdueMonitors(transaction, now, BATCH_SIZE);
+    if (overdueMonitors.length === 0) return 0;
+
+    const dueTimes = overdueMonitors.map(
+      ({ deadlineAt, graceSec }) => (deadlineAt ?? now) - graceSec * SECOND_MS,
+    );
+    const outages = await listOutages(transaction, Math.min(...dueTimes), now);
     const monitors = overdueMonitors.map((monitor) => applyDeadline(monitor, outages, now));
+    const downMonitors = monitors.filter(({ status }) => status === 'down');
+    const newlyUnknownMonitors = monitors.filter(
+      ({ status }, index) => status === 'unknown' && overdueMonitors[index]?.status !== 'unknown',
+    );
     await saveInboundMonitors(transaction, monitors);
-    await updateIncidents(transaction, monitors.map(buildTransition), now);
+    await updateIncidents(transaction, downMonitors.map(buildInboundTransition), now);
+    await enqueueOutageNotices(transaction, newlyUnknownMonitors, now);
     return monitors.length;
   });
 }

@@ -6,6 +6,7 @@ import { enqueueDueAlerts } from './enqueue-due-alerts';
 import { expireDeadlines } from './expire-deadlines';
 import { pollIntegrations } from './poll-integrations';
 import { pruneExpiredRows } from './prune-expired-rows';
+import { retryAlerts } from './retry-alerts';
 import { syncLiveActivities } from './sync-live-activities';
 
 export interface Job {
@@ -22,14 +23,22 @@ export const DELIVERY_JOB: Job = {
   name: 'deliver_alerts',
   runStep: deliverAlerts,
   intervalMs: 200,
-  maxConcurrency: 32,
+  maxConcurrency: 256,
 };
 
 export const JOBS: readonly Job[] = [
-  { name: 'expire_deadlines', runStep: expireDeadlines, intervalMs: 100, maxConcurrency: 1 },
+  {
+    name: 'probe_public_url',
+    runStep: ({ probePublicUrl }) => probePublicUrl().then(() => 0),
+    intervalMs: 2000,
+    maxConcurrency: 1,
+  },
+  // Its steps overlap, so that one device's full batch delays no other device.
+  { name: 'expire_deadlines', runStep: expireDeadlines, intervalMs: 100, maxConcurrency: 2 },
   // Its steps overlap, so that a slow provider delays no other.
   { name: 'poll_integrations', runStep: pollIntegrations, intervalMs: 200, maxConcurrency: 64 },
   { name: 'enqueue_due_alerts', runStep: enqueueDueAlerts, intervalMs: 500, maxConcurrency: 1 },
+  { name: 'retry_alerts', runStep: retryAlerts, intervalMs: 200, maxConcurrency: 64 },
   DELIVERY_JOB,
   { name: 'sync_live_activities', runStep: syncLiveActivities, intervalMs: 500, maxConcurrency: 4 },
   { name: 'prune_expired_rows', runStep: pruneExpiredRows, intervalMs: HOUR_MS, maxConcurrency: 1 },

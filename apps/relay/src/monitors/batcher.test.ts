@@ -1,4 +1,6 @@
-import { createBatcher } from './batcher';
+import { setImmediate } from 'node:timers/promises';
+
+import { createBatcher, createKeyedBatcher } from './batcher';
 
 it('collects the items that arrive during a batch into the next one', async () => {
   const laterResults: Promise<string>[] = [];
@@ -19,4 +21,19 @@ it('runs the next batch after one has failed', async () => {
   await Promise.allSettled([addItem('a')]);
 
   await expect(addItem('b')).resolves.toBe('stored');
+});
+
+it("runs another key's batch while one key has a slow batch and a waiting one", async () => {
+  const addToSharedBatch = createBatcher(
+    (batches: string[][]) =>
+      batches.flat().includes('slow') ? new Promise(() => undefined) : Promise.resolve('stored'),
+    2,
+  );
+  const addItem = createKeyedBatcher(addToSharedBatch);
+  void addItem(1, 'slow');
+  await setImmediate();
+  void addItem(1, 'slow');
+  await setImmediate();
+
+  await expect(addItem(2, 'fast')).resolves.toBe('stored');
 });

@@ -1,24 +1,50 @@
 /**
- * Returns a function that adds an item to the next batch and resolves with that batch's result. One batch runs
- * at a time, so an item waits only for the batch in flight, and batches grow with the load.
+ * Returns a function that adds an item to the next batch and resolves with that batch's result. At most
+ * `maxConcurrency` batches run at a time, so an item waits only for one of them, and batches grow with the load.
  */
 export function createBatcher<Item, Result>(
   runBatch: (items: Item[]) => Promise<Result>,
+  maxConcurrency = 1,
 ): (item: Item) => Promise<Result> {
-  let previousBatchEnd: Promise<unknown> = Promise.resolve();
+  const activeBatchEnds = new Set<Promise<unknown>>();
   let nextBatch: { items: Item[]; result: Promise<Result> } | null = null;
+
+  async function runWhenSlotIsFree(items: Item[]): Promise<Result> {
+    await (activeBatchEnds.size < maxConcurrency ? Promise.resolve() : Promise.race(activeBatchEnds));
+    nextBatch = null;
+    const result = runBatch(items);
+    const batchEnd: Promise<unknown> = Promise.allSettled([result]).then(() =>
+      activeBatchEnds.delete(batchEnd),
+    );
+    activeBatchEnds.add(batchEnd);
+    return result;
+  }
 
   return function addItem(item) {
     if (nextBatch === null) {
       const items: Item[] = [];
-      const result = previousBatchEnd.then(() => {
-        nextBatch = null;
-        return runBatch(items);
-      });
-      previousBatchEnd = Promise.allSettled([result]);
-      nextBatch = { items, result };
+      nextBatch = { items, result: runWhenSlotIsFree(items) };
     }
     nextBatch.items.push(item);
     return nextBatch.result;
+  };
+}
+
+/** Like `createBatcher`, with separate batches for each key. The batches of one key run one at a time. */
+export function createKeyedBatcher<Item, Result>(
+  runBatch: (items: Item[]) => Promise<Result>,
+): (key: number, item: Item) => Promise<Result> {
+  const batchers = new Map<number, { addItem: (item: Item) => Promise<Result>; itemCount: number }>();
+
+  return async function addKeyedItem(key, item) {
+    const batcher = batchers.get(key) ?? { addItem: createBatcher(runBatch), itemCount: 0 };
+    batchers.set(key, batcher);
+    batcher.itemCount += 1;
+    try {
+      return await batcher.addItem(item);
+    } finally {
+      batcher.itemCount -= 1;
+      if (batcher.itemCount === 0) batchers.delete(key);
+    }
   };
 }

@@ -14,6 +14,24 @@ describe('parseHeartbeatPing', () => {
     expect(parseHeartbeatPing({ body: '', ...request })).toEqual({ isValid: true, value: { kind, detail } });
   });
 
+  it("takes a progress bar's last state as the last line", () => {
+    const body = `${'Copying 10%\r'.repeat(50)}Killed`;
+
+    expect(parseHeartbeatPing({ signal: 'fail', body })).toMatchObject({
+      value: { detail: expect.stringMatching(/^Killed\n\n/) },
+    });
+  });
+
+  it('keeps the end of any log within 1,000 characters', () => {
+    fc.assert(
+      fc.property(fc.string({ unit: 'grapheme', maxLength: 3000, size: 'max' }), (output) => {
+        expect(parseHeartbeatPing({ signal: '255', body: `${output}\nDisk full` })).toMatchObject({
+          value: { detail: expect.stringMatching(/^[^]{0,991}Disk full$/) },
+        });
+      }),
+    );
+  });
+
   it.each(['256', '-1', '$?', 'finish'])('rejects the suffix %s', (signal) => {
     expect(parseHeartbeatPing({ signal, body: '' })).toMatchObject({
       message: expect.stringMatching(/^exitCode:/),

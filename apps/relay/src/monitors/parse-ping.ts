@@ -2,13 +2,14 @@ import { stripVTControlCharacters } from 'node:util';
 
 import type { Ping } from '@uptime/core/monitors/heartbeat';
 import { MAX_PING_MESSAGE_LENGTH } from '@uptime/core/relay/limits';
-import { truncateText } from '@uptime/core/text';
 import type { ParseResult } from '@uptime/core/user-error';
 import { z } from 'zod';
 
 import { parseJson } from '../encoding/parse-json';
 
 const MAX_EXIT_CODE = 255;
+/** Fits in an alert and a banner, after an exit code. */
+const MAX_HEADLINE_LENGTH = 140;
 
 /** Matches a report that is not JSON because a shell inserted `msg` without escaping, or its end was cut off. */
 const UNESCAPED_REPORT_PATTERN =
@@ -29,27 +30,48 @@ export interface HeartbeatRequest {
   body: string;
 }
 
-/** Removes terminal colors and control characters, and truncates. */
-function normalizeMessage(message: string): string {
-  // The first cut bounds the work for a large body.
-  const plainText = stripVTControlCharacters(truncateText(message.trim(), 4 * MAX_PING_MESSAGE_LENGTH));
-  return truncateText(plainText.replace(/[^\P{Cc}\n\t]/gu, '').trim(), MAX_PING_MESSAGE_LENGTH);
+/** Shortens `text` to its last `maxLength` UTF-16 code units without splitting a surrogate pair. */
+function truncateStart(text: string, maxLength: number): string {
+  if (text.length <= maxLength) return text;
+  return `…${text.slice(1 - maxLength).replace(/^[\uDC00-\uDFFF]/, '')}`;
 }
 
-function buildResult(isSuccess: boolean, message: string): ParseResult<Ping> {
-  const detail = normalizeMessage(message);
+/** Removes terminal colors and control characters. A progress bar's carriage return becomes a line break. */
+function convertToPlainText(output: string): string {
+  return stripVTControlCharacters(output)
+    .replace(/\r\n?/g, '\n')
+    .replace(/[^\P{Cc}\n\t]/gu, '')
+    .trim();
+}
+
+/** A job's error is at the end of its output, so a long message gives its last line, a blank line and its end. */
+function formatDetail(message: string, label: string): string {
+  // The first cut bounds the work for a large body.
+  const text = convertToPlainText(truncateStart(message.trim(), 4 * MAX_PING_MESSAGE_LENGTH));
+  if (text === '') return label;
+  const prefix = label && `${label}: `;
+  const maxLength = text.includes('\n') ? MAX_HEADLINE_LENGTH : MAX_PING_MESSAGE_LENGTH - prefix.length;
+  if (text.length <= maxLength) return prefix + text;
+
+  const lastLine = text.slice(text.lastIndexOf('\n') + 1).trim();
+  const headline = `${prefix}${truncateStart(lastLine, MAX_HEADLINE_LENGTH)}\n\n`;
+  return headline + truncateStart(text, MAX_PING_MESSAGE_LENGTH - headline.length);
+}
+
+function buildResult(isSuccess: boolean, message: string, label = ''): ParseResult<Ping> {
+  const detail = formatDetail(message, label);
   if (isSuccess) return { isValid: true, value: { kind: 'success', detail } };
   return { isValid: true, value: { kind: 'failure', detail: detail || 'Reported a failure' } };
 }
 
 export function parseHeartbeatPing({ signal = '0', status, msg, body }: HeartbeatRequest): ParseResult<Ping> {
-  const message = (msg || body).trim();
-  if (signal === 'start') return { isValid: true, value: { kind: 'start' } };
+  const message = msg || body;
+  if (signal === 'start' || signal === 'log') return { isValid: true, value: { kind: signal } };
   if (signal === 'fail') return buildResult(false, message);
   if (!/^\d+$/.test(signal) || Number(signal) > MAX_EXIT_CODE) {
-    return { isValid: false, message: `exitCode: must be 0 to ${MAX_EXIT_CODE}, "start" or "fail"` };
+    return { isValid: false, message: `exitCode: must be 0 to ${MAX_EXIT_CODE}, "start", "fail" or "log"` };
   }
-  if (Number(signal) !== 0) return buildResult(false, `Exit code ${signal}${message && `: ${message}`}`);
+  if (Number(signal) !== 0) return buildResult(false, message, `Exit code ${signal}`);
   // As in Uptime Kuma, every status other than "up" is a failure.
   return buildResult(!status || status.trim().toLowerCase() === 'up', message);
 }

@@ -1,94 +1,65 @@
+import { setTimeout as sleep } from 'node:timers/promises';
+
 import { applyPing, type Ping } from '@uptime/core/monitors/heartbeat';
+import { SECOND_MS } from '@uptime/core/time';
 
-import { lockDevices } from '../database/devices';
 import {
-  findTokenOwners,
-  lockPingedMonitors,
-  saveInboundMonitors,
-  storeUnchangedStatusPings,
-  type SuccessPing,
+  findPingedMonitors,
+  saveStatesIfUnchanged,
+  type VersionedMonitor,
 } from '../database/inbound-monitors';
-import type { InboundMonitorRow } from '../database/schema';
 import { hashToken } from '../encoding/hash';
-import { buildTransition, type DeviceTransition, updateIncidents } from '../incidents/update-incidents';
 import type { RelayContext } from '../runtime/context';
-import { createBatcher } from './batcher';
+import { createBatcher, createKeyedBatcher } from './batcher';
+import { affectsIncident, type ReceivedPing, storePings } from './store-pings';
 
-/** Resolves once the ping is committed, or with false when no monitor has `pingToken`. */
-export type PingRecorder = (pingToken: string, ping: Ping) => Promise<boolean>;
-
-export interface ReceivedPing {
-  pingTokenHash: string;
-  ping: Ping;
-}
-
-interface AppliedPings {
-  monitors: InboundMonitorRow[];
-  /** In order, each with at most one transition for a monitor, so that a quick recovery hides no failure. */
-  transitionBatches: DeviceTransition[][];
-}
-
-function applyPings(
-  storedMonitors: InboundMonitorRow[],
-  pings: readonly ReceivedPing[],
-  now: number,
-): AppliedPings {
-  const monitors = new Map(storedMonitors.map((monitor) => [monitor.pingTokenHash, monitor]));
-  const transitionCounts = new Map<string, number>();
-  const transitionBatches: DeviceTransition[][] = [];
-
-  for (const { pingTokenHash, ping } of pings) {
-    const previous = monitors.get(pingTokenHash);
-    if (previous === undefined) continue;
-    const monitor = applyPing(previous, ping, now);
-    monitors.set(pingTokenHash, monitor);
-    if (monitor.status === previous.status) continue;
-    const batchIndex = transitionCounts.get(pingTokenHash) ?? 0;
-    transitionCounts.set(pingTokenHash, batchIndex + 1);
-    transitionBatches[batchIndex] ??= [];
-    transitionBatches[batchIndex].push(buildTransition(monitor));
-  }
-  return { monitors: [...monitors.values()], transitionBatches };
-}
-
-/** Commits `pings` together with their incidents and alerts. Returns the token hashes that have a monitor. */
-export async function storePings(
-  { database, clock }: RelayContext,
-  pings: readonly ReceivedPing[],
-): Promise<Set<string>> {
-  const pingTokenHashes = pings.map(({ pingTokenHash }) => pingTokenHash);
-  const deviceIds = (await findTokenOwners(database, pingTokenHashes)).map(({ deviceId }) => deviceId);
-  if (deviceIds.length === 0) return new Set();
-
-  return database.transaction().execute(async (transaction) => {
-    await lockDevices(transaction, deviceIds);
-    const storedMonitors = await lockPingedMonitors(transaction, deviceIds, pingTokenHashes);
-    const now = clock.now();
-    const { monitors, transitionBatches } = applyPings(storedMonitors, pings, now);
-    await saveInboundMonitors(transaction, monitors);
-    for (const transitions of transitionBatches) await updateIncidents(transaction, transitions, now);
-    return new Set(monitors.map(({ pingTokenHash }) => pingTokenHash));
-  });
-}
+/** A device is in one transaction at a time, so a slow one leaves a connection to the other devices. */
+const TRANSACTION_CONCURRENCY = 2;
+/** The transactions, one read and one write. */
+export const PING_CONNECTION_COUNT = TRANSACTION_CONCURRENCY + 2;
+const LOCK_RETRY_DELAY_MS = 25;
+const LOCK_TIMEOUT_MS = 30 * SECOND_MS;
 
 /**
- * Most pings only move a deadline, which takes one statement. The others take a transaction. In both cases
- * concurrent pings share one commit, so a burst needs only two connections.
+ * Resolves once the ping is committed, or with false when no monitor has `pingToken`. Calls with the same
+ * `pingToken` must not overlap.
+ */
+export type PingRecorder = (pingToken: string, ping: Ping) => Promise<boolean>;
+
+/**
+ * Most pings affect no incident, and take one read and one write without the device's lock. The others take a
+ * transaction. Concurrent pings share each statement and each commit.
  */
 export function createPingRecorder(context: RelayContext): PingRecorder {
-  const addSuccessPing = createBatcher((pings: SuccessPing[]) =>
-    storeUnchangedStatusPings(context.database, pings),
+  const { database, clock } = context;
+  const addRead = createBatcher((hashes: string[]) => findPingedMonitors(database, hashes));
+  const addWrite = createBatcher((updates: VersionedMonitor[]) => saveStatesIfUnchanged(database, updates));
+  const addToTransaction = createBatcher(
+    (pingsByDevice: ReceivedPing[][]) => storePings(context, pingsByDevice.flat()),
+    TRANSACTION_CONCURRENCY,
   );
-  const addPing = createBatcher((pings: ReceivedPing[]) => storePings(context, pings));
+  const addDevicePing = createKeyedBatcher(addToTransaction);
+
+  /** Returns false when a lock or a concurrent change prevented it. */
+  async function tryStorePing({ monitor, rowVersion }: VersionedMonitor, ping: Ping): Promise<boolean> {
+    const { deviceId, pingTokenHash } = monitor;
+    const pingedMonitor = applyPing(monitor, ping, clock.now());
+    const storedHashes = affectsIncident(monitor, pingedMonitor)
+      ? await addDevicePing(deviceId, { deviceId, pingTokenHash, ping })
+      : await addWrite({ monitor: pingedMonitor, rowVersion });
+    return storedHashes.has(pingTokenHash);
+  }
 
   return async function recordPing(pingToken, ping) {
     const pingTokenHash = hashToken(pingToken);
-    if (ping.kind === 'success') {
-      const lastPingAt = context.clock.now();
-      const storedHashes = await addSuccessPing({ pingTokenHash, lastPingAt, detail: ping.detail });
-      if (storedHashes.has(pingTokenHash)) return true;
+    const timeoutAt = performance.now() + LOCK_TIMEOUT_MS;
+    // Waiting here and not in PostgreSQL keeps a locked device from holding a connection or a batch.
+    while (performance.now() < timeoutAt) {
+      const stored = (await addRead(pingTokenHash)).get(pingTokenHash);
+      if (stored === undefined) return false;
+      if (await tryStorePing(stored, ping)) return true;
+      await sleep(LOCK_RETRY_DELAY_MS);
     }
-    const storedHashes = await addPing({ pingTokenHash, ping });
-    return storedHashes.has(pingTokenHash);
+    throw new Error(`The pinged monitor or its device stayed locked for ${LOCK_TIMEOUT_MS} ms`);
   };
 }

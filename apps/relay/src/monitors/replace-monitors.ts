@@ -13,8 +13,9 @@ import {
 import type { Database } from '../database/schema';
 import { hashToken } from '../encoding/hash';
 import { buildAlertPolicy } from '../incidents/build-alert-policy';
-import { buildTransition, removeAlertState, updateIncidents } from '../incidents/update-incidents';
+import { removeAlertState, updateIncidents } from '../incidents/update-incidents';
 import type { RelayContext } from '../runtime/context';
+import { buildInboundTransition } from './store-pings';
 
 function buildPolicy(monitor: InboundMonitor): AlertPolicy {
   const { id, name, groupId, groupName } = monitor;
@@ -26,7 +27,8 @@ function applyUpload(stored: Heartbeat | undefined, monitor: InboundMonitor, now
   const { intervalSec, graceSec, cronExpression, timeZone, isPaused } = monitor;
   const cron = cronExpression && timeZone ? { expression: cronExpression, timeZone } : null;
   const schedule = { intervalSec, graceSec, cron };
-  const heartbeat = stored === undefined ? createHeartbeat(schedule, now) : applySchedule(stored, schedule);
+  const heartbeat =
+    stored === undefined ? createHeartbeat(schedule, now) : applySchedule(stored, schedule, now);
   return applyPause(heartbeat, isPaused, now);
 }
 
@@ -74,7 +76,7 @@ export function replaceMonitors(
     await saveInboundMonitors(transaction, rows);
     await saveAlertPolicies(transaction, policyRows);
     await removeAlertState(transaction, deviceId, removedIds, now);
-    await updateIncidents(transaction, rows.map(buildTransition), now);
+    await updateIncidents(transaction, rows.map(buildInboundTransition), now);
     return { conflictingMonitorIds: [...conflictingIds] };
   });
 }

@@ -1,3 +1,4 @@
+import { MAX_REQUEST_BODY_BYTES } from '@uptime/core/relay/limits';
 import {
   getMonitorsResponseSchema,
   type InboundMonitorStatus,
@@ -8,11 +9,13 @@ import {
 import { listInboundMonitors } from '../database/inbound-monitors';
 import type { InboundMonitorRow } from '../database/schema';
 import { replaceMonitors } from '../monitors/replace-monitors';
+import { getReportedStatus } from '../monitors/store-pings';
 import type { RelayContext } from '../runtime/context';
 import { authenticateDevice, DEVICE_SECURITY } from './authentication';
 import type { Server } from './server';
 import { assertUploadLimits } from './upload-limits';
 
+const uploadOptions = { bodyLimit: MAX_REQUEST_BODY_BYTES, preValidation: assertUploadLimits };
 const putSchema = {
   summary: 'Replace the heartbeat and script monitors',
   security: DEVICE_SECURITY,
@@ -28,17 +31,20 @@ const getSchema = {
 function buildStatus(row: InboundMonitorRow): InboundMonitorStatus {
   return {
     id: row.id,
-    status: row.status,
+    status: getReportedStatus(row),
+    isUnknown: row.status === 'unknown' || undefined,
+    lastUnknownPeriod: row.lastUnknownPeriod ?? undefined,
     lastPingAt: row.lastPingAt,
     detail: row.detail,
     statusChangedAt: row.statusChangedAt,
     deadlineAt: row.deadlineAt ?? undefined,
     startedAt: row.startedAt ?? undefined,
+    runDurationMs: row.runDurationMs ?? undefined,
   };
 }
 
 export function registerMonitorRoutes(server: Server, context: RelayContext): void {
-  server.put('/monitors', { schema: putSchema, preValidation: assertUploadLimits }, async (request) => {
+  server.put('/monitors', { ...uploadOptions, schema: putSchema }, async (request) => {
     const device = await authenticateDevice(context, request);
     return replaceMonitors(context, device.id, request.body.monitors);
   });

@@ -1,5 +1,9 @@
-import { applyPing, createHeartbeat } from '@uptime/core/monitors/heartbeat';
-import { START_TIME, startTestRelay, type TestRelay } from '@uptime/test/support/relay/start-test-relay';
+import {
+  listPushTitles,
+  START_TIME,
+  startTestRelay,
+  type TestRelay,
+} from '@uptime/test/support/relay/start-test-relay';
 import {
   buildInboundMonitor,
   fetchJson,
@@ -20,6 +24,7 @@ beforeEach(async () => {
 it.each([
   ['GET', '', 'up'],
   ['POST', '/', 'up'],
+  ['PUT', '', 'up'],
   ['HEAD', '', 'up'],
   ['GET', '/start', 'pending'],
   ['HEAD', '/2', 'down'],
@@ -36,7 +41,7 @@ it.each([
   ['empty JSON', 'application/json', '', ''],
   ['a malformed content type', 'text', 'Done', 'Done'],
   ['binary data', 'application/octet-stream', new Uint8Array([0x41, 0, 0xff]), 'A\uFFFD'],
-  ['3 MB of output', 'text/plain', 'x'.repeat(3_000_000), `${'x'.repeat(999)}…`],
+  ['9 MB of output', 'text/plain', `${'x'.repeat(9_000_000)}\nDone`, `Done\n\n…${'x'.repeat(988)}\nDone`],
 ])('stores a ping with %s', async (_case, contentType, body, expectedDetail) => {
   await sendPing(relay, 'backup', '', { method: 'POST', headers: { 'content-type': contentType }, body });
 
@@ -51,20 +56,45 @@ it('stores a script report with characters that PostgreSQL rejects', async () =>
   expect(await device.getIncidents()).toMatchObject([{ state: 'open', detail: 'Disk full \uFFFD' }]);
 });
 
-it('stores the same state for pings that keep the status as applyPing computes', async () => {
-  const success = { kind: 'success', detail: 'Done' } as const;
-  const created = createHeartbeat({ intervalSec: 60, graceSec: 30, cron: null }, START_TIME);
-  const expected = applyPing(applyPing(created, success, START_TIME + 1000), success, START_TIME + 101_000);
+it('answers /log with 200', async () => {
+  expect(await sendPing(relay, 'backup', '/log', { method: 'POST', body: 'Pruning' })).toMatchObject({
+    status: 200,
+  });
+});
+
+it.each(['', '/start', '/fail'])('changes nothing with /log after the suffix "%s"', async (suffix) => {
+  await sendPing(relay, 'backup', suffix);
+  const expected = await device.getMonitors();
   await relay.advanceTime(1000);
-  await sendPing(relay, 'backup');
-  await sendPing(relay, 'backup', '/start');
-  await relay.simulateOutage(100_000);
 
-  await sendPing(relay, 'backup', '?msg=Done');
+  await sendPing(relay, 'backup', '/log', { method: 'POST', body: 'Pruning' });
 
-  expect(await relay.jobContext.database.selectFrom('pushMonitors').selectAll().execute()).toMatchObject([
-    expected,
-  ]);
+  expect(await device.getMonitors()).toEqual(expected);
+});
+
+it("leads the alert with a long log's last line", async () => {
+  const body = `${'Copying /var/lib/data\n'.repeat(5000)}No space left on device\n`;
+
+  await sendPing(relay, 'backup', '/2', { method: 'POST', body });
+
+  await relay.runJobs();
+  expect(relay.apns.pushes[0]?.body).toMatch(/^Exit code 2: No space left on device/);
+});
+
+it("gives the incident a second failure's message", async () => {
+  await sendPing(relay, 'backup', '/fail?msg=Timeout');
+
+  await sendPing(relay, 'backup', '/fail?msg=Disk+full');
+
+  expect(await device.getIncidents()).toMatchObject([{ detail: 'Disk full' }]);
+});
+
+it('alerts for a failure that a success follows at once', async () => {
+  await Promise.all([sendPing(relay, 'backup', '/fail'), sendPing(relay, 'backup')]);
+
+  await relay.runJobs();
+
+  expect(listPushTitles(relay)).toContain('Backup is down');
 });
 
 it('resolves the incident with the next success', async () => {

@@ -6,13 +6,16 @@ import { z } from 'zod';
 import { parseHeartbeatPing, parseScriptPing } from '../monitors/parse-ping';
 import { createPingRecorder } from '../monitors/ping-recorder';
 import type { RelayContext } from '../runtime/context';
+import { createKeyedQueue } from './keyed-queue';
 import { HttpError } from './responses';
 import type { Server } from './server';
 import { getBodyText, parseBodiesAsText } from './text-body';
 
+const HEARTBEAT_METHODS = ['GET', 'POST', 'PUT', 'HEAD'];
+
 const tokenParamsSchema = z.object({ pingToken: z.string() });
 const signalParamsSchema = tokenParamsSchema.extend({
-  signal: z.string().describe('"start", "fail" or an exit code from 0 to 255'),
+  signal: z.string().describe('"start", "fail", "log" or an exit code from 0 to 255'),
 });
 const querystring = z.object({ status: z.string().optional(), msg: z.string().optional() });
 
@@ -23,6 +26,7 @@ export function getPingToken(request: FastifyRequest): string {
 /** Replaces the body parsers of `server`, which must therefore be a scope of its own. */
 export function registerPingRoutes(server: Server, context: RelayContext): void {
   const recordPing = createPingRecorder(context);
+  const runInOrder = createKeyedQueue();
 
   async function handlePing(
     pingToken: string,
@@ -30,7 +34,7 @@ export function registerPingRoutes(server: Server, context: RelayContext): void 
     reply: FastifyReply,
   ): Promise<object> {
     if (!ping.isValid) throw new HttpError(400, 'invalid_request', ping.message);
-    const isStored = await recordPing(pingToken, ping.value);
+    const isStored = await runInOrder(pingToken, () => recordPing(pingToken, ping.value));
     if (!isStored) throw new HttpError(404, 'unknown_ping_token', 'pingToken: matches no monitor');
     context.metrics.pings.inc();
     // A proxy that cached the response would keep later pings from arriving.
@@ -41,7 +45,7 @@ export function registerPingRoutes(server: Server, context: RelayContext): void 
   parseBodiesAsText(server);
 
   server.route({
-    method: ['GET', 'POST', 'HEAD'],
+    method: HEARTBEAT_METHODS,
     url: '/hb/:pingToken',
     schema: { summary: 'Report that a job succeeded', params: tokenParamsSchema, querystring },
     handler: (request, reply) => {
@@ -51,7 +55,7 @@ export function registerPingRoutes(server: Server, context: RelayContext): void 
   });
 
   server.route({
-    method: ['GET', 'POST', 'HEAD'],
+    method: HEARTBEAT_METHODS,
     url: '/hb/:pingToken/:signal',
     schema: {
       summary: 'Report the start, failure or exit code of a job',
@@ -65,9 +69,11 @@ export function registerPingRoutes(server: Server, context: RelayContext): void 
     },
   });
 
-  server.post(
-    '/script/:pingToken',
-    { schema: { summary: 'Report the result of a script as {ok, msg?}', params: tokenParamsSchema } },
-    (request, reply) => handlePing(request.params.pingToken, parseScriptPing(getBodyText(request)), reply),
-  );
+  server.route({
+    method: ['POST', 'PUT'],
+    url: '/script/:pingToken',
+    schema: { summary: 'Report the result of a script as {ok, msg?}', params: tokenParamsSchema },
+    handler: (request, reply) =>
+      handlePing(request.params.pingToken, parseScriptPing(getBodyText(request)), reply),
+  });
 }

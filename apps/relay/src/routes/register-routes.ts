@@ -3,11 +3,13 @@ import swagger from '@fastify/swagger';
 import { MINUTE_MS } from '@uptime/core/time';
 import { jsonSchemaTransform } from 'fastify-type-provider-zod';
 
+import type { Database } from '../database/schema';
 import type { RelayConfig } from '../environment/config';
 import type { RelayContext } from '../runtime/context';
 import { registerAppLinkRoutes } from './app-links';
 import { registerDeviceRoutes } from './device';
-import { registerHealthRoute } from './health';
+import { limitUploadsInFlight, serializeDeviceWrites } from './device-isolation';
+import { registerHealthRoutes } from './health';
 import { registerIncidentRoutes } from './incidents';
 import { registerIntegrationRoutes } from './integrations';
 import { registerMonitorRoutes } from './monitors';
@@ -32,6 +34,7 @@ function buildRateLimit(limitPerMinute: number): RateLimitPluginOptions {
 export async function registerRoutes(
   server: Server,
   context: RelayContext,
+  pingDatabase: Database,
   config: RelayConfig,
 ): Promise<void> {
   await server.register(swagger, {
@@ -42,14 +45,14 @@ export async function registerRoutes(
     },
     transform: jsonSchemaTransform,
   });
-  registerHealthRoute(server, context);
+  registerHealthRoutes(server, context);
 
   await server.register(async (pingScope: Server) => {
     await pingScope.register(rateLimit, {
       ...buildRateLimit(config.pingLimitPerMinute),
       keyGenerator: getPingToken,
     });
-    registerPingRoutes(pingScope, context);
+    registerPingRoutes(pingScope, { ...context, database: pingDatabase });
   });
 
   await server.register(async (webhookScope: Server) => {
@@ -62,6 +65,8 @@ export async function registerRoutes(
 
   await server.register(async (appScope: Server) => {
     await appScope.register(rateLimit, buildRateLimit(config.requestLimitPerMinute));
+    limitUploadsInFlight(appScope, context);
+    serializeDeviceWrites(appScope);
     appScope.get('/openapi.json', { schema: { hide: true } }, () => server.swagger());
     registerDeviceRoutes(appScope, context);
     registerMonitorRoutes(appScope, context);

@@ -52,7 +52,11 @@ it.each([
   ['127.0.0.1', 401],
 ])('with TRUST_PROXY=%s, another forwarded address gets %d past the limit', async (trustProxy, expected) => {
   const relay = await startTestRelay({
-    environment: { REQUEST_LIMIT_PER_MINUTE: '1', TRUST_PROXY: trustProxy },
+    environment: {
+      REQUEST_LIMIT_PER_MINUTE: '1',
+      TRUST_PROXY: trustProxy,
+      PUBLIC_URL: 'https://relay.invalid',
+    },
   });
   await fetchJson(`${relay.url}/monitors`, { headers: { 'x-forwarded-for': '192.0.2.1' } });
 

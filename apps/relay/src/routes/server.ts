@@ -1,5 +1,5 @@
 import type { ErrorResponse } from '@uptime/core/relay/errors';
-import { MAX_ID_LENGTH, MAX_REQUEST_BODY_BYTES } from '@uptime/core/relay/limits';
+import { MAX_ID_LENGTH } from '@uptime/core/relay/limits';
 import { MINUTE_MS } from '@uptime/core/time';
 import Fastify, {
   type FastifyBaseLogger,
@@ -19,6 +19,8 @@ import { parseJson } from '../encoding/parse-json';
 import type { RelayConfig } from '../environment/config';
 import { HttpError } from './responses';
 
+/** The body size that any request may hold in memory. A route with a higher `bodyLimit` needs a body budget. */
+export const SMALL_BODY_BYTES = 64 * 1024;
 const MAX_REPORTED_FIELD_COUNT = 5;
 
 export type Server = FastifyInstance<
@@ -86,7 +88,7 @@ function disableKeepAliveOnClose(server: FastifyInstance): void {
 export function createServer({ trustProxy }: RelayConfig, logStream: LogStream): Server {
   const server = Fastify({
     trustProxy,
-    bodyLimit: MAX_REQUEST_BODY_BYTES,
+    bodyLimit: SMALL_BODY_BYTES,
     requestTimeout: MINUTE_MS,
     routerOptions: { ignoreTrailingSlash: true, ignoreDuplicateSlashes: true, maxParamLength: MAX_ID_LENGTH },
     // Request lines contain ping tokens, and the other properties of a PostgreSQL error contain row values.

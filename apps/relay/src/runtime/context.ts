@@ -14,6 +14,8 @@ export interface RelayContext {
   httpClient: HttpClient;
   /** Resolves with false while the relay has no internet access. */
   probeInternet: () => Promise<boolean>;
+  /** Records whether `PUBLIC_URL` reaches the relay. */
+  probePublicUrl: () => Promise<void>;
   encryptionKey: Buffer;
   logger: FastifyBaseLogger;
   metrics: Metrics;

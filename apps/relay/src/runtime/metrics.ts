@@ -6,6 +6,7 @@ export interface Metrics {
   pings: Counter;
   pushes: Counter<'outcome'>;
   polls: Counter<'outcome'>;
+  publicUrlProbes: Counter<'outcome'>;
   jobFailures: Counter<'job_name'>;
 }
 
@@ -24,6 +25,12 @@ export function createMetrics(): Metrics {
     polls: new Counter({
       name: 'relay_polls_total',
       help: 'Polls of uptime services by outcome.',
+      labelNames: ['outcome'],
+      registers,
+    }),
+    publicUrlProbes: new Counter({
+      name: 'relay_public_url_probes_total',
+      help: 'Probes of PUBLIC_URL by outcome.',
       labelNames: ['outcome'],
       registers,
     }),

@@ -8,6 +8,10 @@ export interface CronSchedule {
 }
 
 const MAX_EXPRESSION_LENGTH = 256;
+const MAX_CACHED_RUN_COUNT = 20_000;
+
+/** By schedule, the first run after `timestamp`. Evaluating a schedule costs more than the rest of a ping. */
+const nextRunCache = new Map<string, { timestamp: number; runAt: number }>();
 
 const NICKNAME_EXPRESSIONS = new Map([
   ['@hourly', '0 * * * *'],
@@ -105,5 +109,13 @@ export function getNextCronRuns(schedule: CronSchedule, timestamp: number, count
 }
 
 export function getNextCronRunAt(schedule: CronSchedule, timestamp: number): number | null {
-  return getNextCronRuns(schedule, timestamp, 1)[0] ?? null;
+  const cacheKey = `${schedule.timeZone} ${schedule.expression}`;
+  const cached = nextRunCache.get(cacheKey);
+  if (cached !== undefined && cached.timestamp <= timestamp && timestamp < cached.runAt) return cached.runAt;
+
+  const [runAt] = getNextCronRuns(schedule, timestamp, 1);
+  if (runAt === undefined) return null;
+  if (nextRunCache.size >= MAX_CACHED_RUN_COUNT) nextRunCache.clear();
+  nextRunCache.set(cacheKey, { timestamp, runAt });
+  return runAt;
 }

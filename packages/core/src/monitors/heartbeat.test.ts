@@ -18,6 +18,8 @@ const FAILURE: Ping = { kind: 'failure', detail: 'Disk full' };
 const PENDING = createHeartbeat(SCHEDULE, 0);
 const UP = applyPing(PENDING, SUCCESS, 10_000);
 const PAUSED = applyPause(UP, true, 20_000);
+const OUTAGE = { startAt: 60_000, endAt: 300_000 };
+const UNKNOWN = applyDeadline(UP, [OUTAGE], 300_000);
 
 describe('getDeadlineAt', () => {
   it.each([
@@ -59,6 +61,27 @@ describe('applyPing', () => {
     expect(applyPing(UP, START, 95_000).deadlineAt).toBe(100_000);
   });
 
+  it.each([
+    ['a healthy job', applyPing(UP, START, 20_000)],
+    ['a job that was down at its start', applyPing(applyPing(UP, FAILURE, 15_000), START, 20_000)],
+    ['a job that exceeded its grace', applyDeadline(applyPing(UP, START, 20_000), [], 50_000)],
+  ])('measures the run of %s', (_case, running) => {
+    expect(applyPing(running, SUCCESS, 60_000).runDurationMs).toBe(40_000);
+  });
+
+  it('has no duration for a run without a start', () => {
+    const measured = applyPing(applyPing(UP, START, 20_000), SUCCESS, 30_000);
+
+    expect(applyPing(measured, SUCCESS, 60_000).runDurationMs).toBeNull();
+  });
+
+  it('records the unknown period that it ends', () => {
+    expect(applyPing(UNKNOWN, SUCCESS, 320_000).lastUnknownPeriod).toEqual({
+      startAt: 100_000,
+      endAt: 320_000,
+    });
+  });
+
   it('does not recover on a start', () => {
     expect(applyPing(applyPing(UP, FAILURE, 20_000), START, 30_000).status).toBe('down');
   });
@@ -75,20 +98,18 @@ describe('applyPause', () => {
 });
 
 describe('applySchedule', () => {
-  it('counts a new interval from the last ping', () => {
-    expect(applySchedule(UP, { ...SCHEDULE, intervalSec: 300 }).deadlineAt).toBe(340_000);
+  it('counts a new interval from the edit', () => {
+    expect(applySchedule(UP, { ...SCHEDULE, intervalSec: 300 }, 50_000).deadlineAt).toBe(380_000);
   });
 
-  it('applies a new grace to a running job', () => {
+  it("counts a running job's new grace from the edit", () => {
     const running = applyPing(UP, START, 20_000);
 
-    expect(applySchedule(running, { ...SCHEDULE, graceSec: 40 }).deadlineAt).toBe(60_000);
+    expect(applySchedule(running, { ...SCHEDULE, graceSec: 10 }, 45_000).deadlineAt).toBe(55_000);
   });
 
-  it('keeps a postponed deadline when the schedule is unchanged', () => {
-    const postponed = { ...UP, deadlineAt: 400_000, isPostponed: true };
-
-    expect(applySchedule(postponed, SCHEDULE).deadlineAt).toBe(400_000);
+  it('keeps the deadline when the schedule is unchanged', () => {
+    expect(applySchedule(UP, SCHEDULE, 50_000).deadlineAt).toBe(100_000);
   });
 });
 
@@ -108,32 +129,31 @@ describe('applyDeadline', () => {
     expect(applyDeadline(heartbeat, [], 100_000).detail).toBe(expected);
   });
 
-  it('postpones by interval plus grace from the end of an outage', () => {
-    expect(applyDeadline(UP, [{ startAt: 60_000, endAt: 300_000 }], 300_000).deadlineAt).toBe(390_000);
+  it('is unknown until interval plus grace after an outage', () => {
+    expect(UNKNOWN).toMatchObject({ status: 'unknown', statusChangedAt: 100_000, deadlineAt: 390_000 });
   });
 
-  it('postpones when the outage ended within the grace', () => {
-    expect(applyDeadline(UP, [{ startAt: 60_000, endAt: 80_000 }], 100_000).deadlineAt).toBe(190_000);
-  });
-
-  it('postpones by at most 10 minutes', () => {
-    const hourly = createHeartbeat({ ...SCHEDULE, intervalSec: 3600 }, 0);
-
-    expect(applyDeadline(hourly, [{ startAt: 0, endAt: 4_000_000 }], 4_000_000).deadlineAt).toBe(4_600_000);
+  it('is unknown when the outage ended within the grace', () => {
+    expect(applyDeadline(UP, [{ startAt: 60_000, endAt: 80_000 }], 100_000).status).toBe('unknown');
   });
 
   it('ignores an outage that ended before the ping was due', () => {
     expect(applyDeadline(UP, [{ startAt: 20_000, endAt: 60_000 }], 100_000).status).toBe('down');
   });
 
-  it('reports a possibly lost ping instead of postponing twice', () => {
-    const { detail } = applyDeadline({ ...UP, isPostponed: true }, [{ startAt: 0, endAt: 130_000 }], 130_000);
+  it('stays unknown after a second outage', () => {
+    expect(applyDeadline(UNKNOWN, [{ startAt: 304_000, endAt: 400_000 }], 400_000).status).toBe('unknown');
+  });
 
-    expect(detail).toBe('No ping for 2 min. The relay was offline, so the ping may have been lost');
+  it('goes down when the run after an outage is missed', () => {
+    expect(applyDeadline(UNKNOWN, [OUTAGE], 390_000)).toMatchObject({
+      status: 'down',
+      detail: 'No ping since the relay was offline',
+    });
   });
 });
 
-it('has a deadline exactly while it is pending or up', () => {
+it('has a deadline unless it is down or paused', () => {
   const operation = fc.constantFrom<(heartbeat: Heartbeat, now: number) => Heartbeat>(
     (heartbeat, now) => applyPing(heartbeat, START, now),
     (heartbeat, now) => applyPing(heartbeat, SUCCESS, now),
@@ -141,7 +161,7 @@ it('has a deadline exactly while it is pending or up', () => {
     (heartbeat, now) => applyPause(heartbeat, true, now),
     (heartbeat, now) => applyPause(heartbeat, false, now),
     (heartbeat, now) => applyDeadline(heartbeat, [{ startAt: 100_000, endAt: 200_000 }], now),
-    (heartbeat) => applySchedule(heartbeat, { ...SCHEDULE, graceSec: 5 }),
+    (heartbeat, now) => applySchedule(heartbeat, { ...SCHEDULE, graceSec: 5 }, now),
   );
 
   fc.assert(
@@ -150,7 +170,7 @@ it('has a deadline exactly while it is pending or up', () => {
         (heartbeat, applyOperation, index) => applyOperation(heartbeat, index * 50_000),
         PENDING,
       );
-      expect(deadlineAt !== null).toBe(status === 'pending' || status === 'up');
+      expect(deadlineAt !== null).toBe(status !== 'down' && status !== 'paused');
     }),
   );
 });

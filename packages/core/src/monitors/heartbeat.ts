@@ -1,10 +1,9 @@
-import { formatDuration, MINUTE_MS, SECOND_MS } from '../time';
+import { formatDuration, SECOND_MS } from '../time';
 import { type CronSchedule, getNextCronRunAt } from './cron-schedule';
 import type { TimeRange } from './maintenance-window';
 
 /** A longer gap between two deadline scans is an outage of the relay. */
 export const MAX_SCAN_GAP_MS = 15 * SECOND_MS;
-const MAX_POSTPONEMENT_MS = 10 * MINUTE_MS;
 /** A ping this shortly before a cron run counts for that run, because the sender's clock may be ahead. */
 const CLOCK_SKEW_TOLERANCE_MS = 5 * SECOND_MS;
 
@@ -17,22 +16,25 @@ export interface HeartbeatSchedule {
 }
 
 export interface HeartbeatState {
-  status: 'pending' | 'up' | 'down' | 'paused';
+  /** `unknown` means that the last ping was due during an outage of the relay. */
+  status: 'pending' | 'up' | 'unknown' | 'down' | 'paused';
   statusChangedAt: number;
   /** Time of the last success or failure. */
   lastPingAt: number | null;
-  /** Time of the start ping of a job that is running. */
+  /** Time of the start ping of a job that has not reported its end. */
   startedAt: number | null;
+  /** Time from the start ping to `lastPingAt`. Null when that run sent no start ping. */
+  runDurationMs: number | null;
   /** Null while the monitor is down or paused. */
   deadlineAt: number | null;
-  /** True when an outage of the relay has moved `deadlineAt`. */
-  isPostponed: boolean;
+  /** The last ended period with the status `unknown`, which the phone excludes from uptime. */
+  lastUnknownPeriod: TimeRange | null;
   detail: string;
 }
 
 export type Heartbeat = HeartbeatSchedule & HeartbeatState;
 
-export type Ping = { kind: 'start' } | { kind: 'success' | 'failure'; detail: string };
+export type Ping = { kind: 'start' } | { kind: 'log' } | { kind: 'success' | 'failure'; detail: string };
 
 /** Returns the deadline that follows a ping, creation or resume at `timestamp`, or null when no run follows. */
 export function getDeadlineAt(schedule: HeartbeatSchedule, timestamp: number): number | null {
@@ -50,29 +52,37 @@ export function createHeartbeat(schedule: HeartbeatSchedule, now: number): Heart
     statusChangedAt: now,
     lastPingAt: null,
     startedAt: null,
+    runDurationMs: null,
     deadlineAt: getDeadlineAt(schedule, now),
-    isPostponed: false,
+    lastUnknownPeriod: null,
     detail: '',
   };
 }
 
 /** Sets the status, and clears the deadline and the running job. */
 function setStatus<T extends Heartbeat>(heartbeat: T, status: Heartbeat['status'], now: number): T {
-  const statusChangedAt = status === heartbeat.status ? heartbeat.statusChangedAt : now;
-  return { ...heartbeat, status, statusChangedAt, startedAt: null, deadlineAt: null, isPostponed: false };
+  const cleared = { ...heartbeat, startedAt: null, deadlineAt: null };
+  if (status === heartbeat.status) return cleared;
+  const lastUnknownPeriod =
+    heartbeat.status === 'unknown'
+      ? { startAt: heartbeat.statusChangedAt, endAt: now }
+      : heartbeat.lastUnknownPeriod;
+  return { ...cleared, status, statusChangedAt: now, lastUnknownPeriod };
 }
 
-/** A start never extends the deadline, so a job that keeps restarting without finishing goes down. */
-function startJob<T extends Heartbeat>(heartbeat: T, startedAt: number): T {
+/** It never extends the deadline, so a job that keeps restarting without finishing goes down. */
+function limitDeadlineToGrace<T extends Heartbeat>(heartbeat: T, now: number): T {
   if (heartbeat.deadlineAt === null) return heartbeat;
-  const deadlineAt = Math.min(heartbeat.deadlineAt, startedAt + heartbeat.graceSec * SECOND_MS);
-  return { ...heartbeat, startedAt, deadlineAt };
+  return { ...heartbeat, deadlineAt: Math.min(heartbeat.deadlineAt, now + heartbeat.graceSec * SECOND_MS) };
 }
 
 export function applyPing<T extends Heartbeat>(heartbeat: T, ping: Ping, now: number): T {
-  if (ping.kind === 'start') return startJob(heartbeat, now);
-  const pinged = { ...heartbeat, lastPingAt: now, detail: ping.detail };
-  if (heartbeat.status === 'paused') return pinged;
+  if (ping.kind === 'log') return heartbeat;
+  if (ping.kind === 'start') return limitDeadlineToGrace({ ...heartbeat, startedAt: now }, now);
+  // The clock of the instance that stored the start can be ahead.
+  const runDurationMs = heartbeat.startedAt === null ? null : Math.max(0, now - heartbeat.startedAt);
+  const pinged = { ...heartbeat, lastPingAt: now, runDurationMs, detail: ping.detail };
+  if (heartbeat.status === 'paused') return setStatus(pinged, 'paused', now);
   if (ping.kind === 'failure') return setStatus(pinged, 'down', now);
   return { ...setStatus(pinged, 'up', now), deadlineAt: getDeadlineAt(heartbeat, now) };
 }
@@ -92,50 +102,41 @@ function isSameSchedule(first: HeartbeatSchedule, second: HeartbeatSchedule): bo
   );
 }
 
-/** A changed schedule counts from the last ping, or from the creation or resume of a pending monitor. */
-export function applySchedule(heartbeat: Heartbeat, schedule: HeartbeatSchedule): Heartbeat {
-  const { status, statusChangedAt, lastPingAt, startedAt, deadlineAt } = heartbeat;
-  if (deadlineAt === null || isSameSchedule(heartbeat, schedule)) return { ...heartbeat, ...schedule };
-  const waitingSince = status === 'up' && lastPingAt !== null ? lastPingAt : statusChangedAt;
-  const rescheduled = {
-    ...heartbeat,
-    ...schedule,
-    deadlineAt: getDeadlineAt(schedule, waitingSince),
-    isPostponed: false,
-  };
-  return startedAt === null ? rescheduled : startJob(rescheduled, startedAt);
+/** A changed schedule counts from the edit at `now`, and so does the grace of a running job. */
+export function applySchedule(heartbeat: Heartbeat, schedule: HeartbeatSchedule, now: number): Heartbeat {
+  const edited = { ...heartbeat, ...schedule };
+  if (heartbeat.deadlineAt === null || isSameSchedule(heartbeat, schedule)) return edited;
+  const rescheduled = { ...edited, deadlineAt: getDeadlineAt(schedule, now) };
+  return heartbeat.startedAt === null ? rescheduled : limitDeadlineToGrace(rescheduled, now);
 }
 
-function describeMissedPing({ startedAt, lastPingAt }: Heartbeat, now: number): string {
+function describeMissedPing({ status, startedAt, lastPingAt }: Heartbeat, now: number): string {
   if (startedAt !== null) return `Started but did not finish within ${formatDuration(now - startedAt)}`;
+  if (status === 'unknown') return 'No ping since the relay was offline';
   if (lastPingAt === null) return 'No ping received yet';
   return `No ping for ${formatDuration(now - lastPingAt)}`;
 }
 
-/** Marks an overdue monitor down, or postpones it once when its ping was due during one of the relay's `outages`. */
+/**
+ * Marks an overdue monitor down. When its ping was due during one of the relay's `outages`, it is unknown until
+ * its next run plus grace instead.
+ */
 export function applyDeadline<T extends Heartbeat>(
   heartbeat: T,
   outages: readonly TimeRange[],
   now: number,
 ): T {
-  const { deadlineAt, graceSec, isPostponed } = heartbeat;
+  const { deadlineAt, graceSec, startedAt } = heartbeat;
   if (deadlineAt === null || deadlineAt > now) return heartbeat;
 
   const expectedAt = deadlineAt - graceSec * SECOND_MS;
   const outageEndTimes = outages
     .filter(({ startAt, endAt }) => startAt <= deadlineAt && endAt > expectedAt)
     .map(({ endAt }) => endAt);
-  if (!isPostponed && outageEndTimes.length > 0) {
-    const postponedFrom = Math.max(deadlineAt, ...outageEndTimes);
-    const nextDeadlineAt = getDeadlineAt(heartbeat, postponedFrom) ?? Infinity;
-    return {
-      ...heartbeat,
-      deadlineAt: Math.min(nextDeadlineAt, postponedFrom + MAX_POSTPONEMENT_MS),
-      isPostponed: true,
-    };
+  if (outageEndTimes.length > 0) {
+    const nextDeadlineAt = getDeadlineAt(heartbeat, Math.max(...outageEndTimes));
+    return { ...setStatus(heartbeat, 'unknown', deadlineAt), deadlineAt: nextDeadlineAt };
   }
-
-  const cause = describeMissedPing(heartbeat, now);
-  const detail = isPostponed ? `${cause}. The relay was offline, so the ping may have been lost` : cause;
-  return { ...setStatus(heartbeat, 'down', now), detail };
+  // `startedAt` stays, so that a job that finishes late still gets its duration.
+  return { ...setStatus(heartbeat, 'down', now), startedAt, detail: describeMissedPing(heartbeat, now) };
 }

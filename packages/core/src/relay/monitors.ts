@@ -99,6 +99,13 @@ export type PutMonitorsResponse = z.infer<typeof putMonitorsResponseSchema>;
 export const inboundMonitorStatusSchema = z.object({
   id: z.string(),
   status: reportedStatusSchema,
+  /**
+   * True when the last ping was due during an outage of the relay. `status` is then `pending`, because version 1.0
+   * of the app rejects a response with a new status.
+   */
+  isUnknown: z.boolean().optional(),
+  /** The last ended period in which `isUnknown` was true. */
+  lastUnknownPeriod: z.object({ startAt: z.number(), endAt: z.number() }).optional(),
   /** Time of the last success or failure. `/start` does not change it. */
   lastPingAt: z.number().nullable(),
   /** User-facing: the last ping's message or the cause of the failure. May be empty. */
@@ -106,8 +113,10 @@ export const inboundMonitorStatusSchema = z.object({
   statusChangedAt: z.number().optional(),
   /** Absent while the monitor is down or paused. */
   deadlineAt: z.number().optional(),
-  /** Time of the `/start` ping of a job that is running. */
+  /** Time of the `/start` ping of a job that has not reported its end. */
   startedAt: z.number().optional(),
+  /** Time from `/start` to `lastPingAt`. */
+  runDurationMs: z.number().optional(),
 });
 export type InboundMonitorStatus = z.infer<typeof inboundMonitorStatusSchema>;
 

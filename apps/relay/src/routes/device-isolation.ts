@@ -1,0 +1,38 @@
+import type { RelayContext } from '../runtime/context';
+import { authenticateDevice } from './authentication';
+import { createBodyBudget } from './body-budget';
+import { createKeyedQueue } from './keyed-queue';
+import { HttpError } from './responses';
+import { type Server, SMALL_BODY_BYTES } from './server';
+
+const RETRY_AFTER_SEC = 5;
+
+/** On each route of `scope` that accepts a large body, authenticates and reserves memory before reading it. */
+export function limitUploadsInFlight(scope: Server, context: RelayContext): void {
+  const reserveBody = createBodyBudget(scope);
+  // The rate limit runs earlier, in `onRequest`.
+  scope.addHook('preParsing', async (request, reply) => {
+    const { bodyLimit } = request.routeOptions;
+    if (bodyLimit <= SMALL_BODY_BYTES) return;
+    const { uuidHash } = await authenticateDevice(context, request);
+    const reservation = reserveBody(request, uuidHash, bodyLimit);
+    if (reservation === 'granted') return;
+    void reply.header('retry-after', RETRY_AFTER_SEC);
+    throw reservation === 'owner_limit'
+      ? new HttpError(429, 'rate_limited', 'body: this device has too many uploads in flight')
+      : new HttpError(503, 'overloaded', 'body: the relay has too many uploads in flight');
+  });
+}
+
+/** Runs each device's writes one at a time, so that at most one of them waits for its lock with a pooled connection. */
+export function serializeDeviceWrites(scope: Server): void {
+  const runInOrder = createKeyedQueue();
+  scope.addHook('onRoute', (route) => {
+    if (route.method === 'GET' || route.method === 'HEAD') return;
+    const { handler } = route;
+    route.handler = (request, reply) =>
+      runInOrder(request.headers.authorization ?? request.id, async () =>
+        handler.call(scope, request, reply),
+      );
+  });
+}
