@@ -1,6 +1,7 @@
+import type { MaintenanceSchedule } from '@uptime/core/monitors/maintenance-window';
 import { type Insertable, type RawBuilder, sql } from 'kysely';
 
-import { writeRows } from './bulk-rows';
+import { buildRowSet, writeRows } from './bulk-rows';
 import type { AlertPolicyRow, Database, MonitorKey } from './schema';
 
 /** Returns a table expression with the columns `device_id` and `monitor_id`. */
@@ -10,14 +11,41 @@ export function buildMonitorKeySet(keys: readonly MonitorKey[]): RawBuilder<unkn
   return sql`unnest(${deviceIds}::bigint[], ${monitorIds}::text[]) AS monitor_keys (device_id, monitor_id)`;
 }
 
+type IntegrationReference = Pick<AlertPolicyRow, 'deviceId' | 'integrationId'>;
+
+function buildIntegrationKey({ deviceId, integrationId }: IntegrationReference): string {
+  return `${deviceId} ${integrationId ?? ''}`;
+}
+
+async function loadIntegrationSchedules(
+  database: Database,
+  references: readonly IntegrationReference[],
+): Promise<Map<string, MaintenanceSchedule[]>> {
+  if (references.every(({ integrationId }) => integrationId === null)) return new Map();
+  const deviceIds = references.map(({ deviceId }) => deviceId);
+  const integrationIds = references.map(({ integrationId }) => integrationId);
+  const { rows } = await sql<IntegrationReference & { schedules: MaintenanceSchedule[] }>`
+    SELECT device_id, id AS integration_id, alert_settings -> 'maintenanceWindows' AS schedules FROM integrations
+    WHERE (device_id, id) IN (SELECT * FROM unnest(${deviceIds}::bigint[], ${integrationIds}::text[]))
+  `.execute(database);
+  return new Map(rows.map((row) => [buildIntegrationKey(row), row.schedules]));
+}
+
+/** Each `policy` includes the maintenance windows of its integration, which are stored and loaded only once. */
 export async function loadAlertPolicies(
   database: Database,
   keys: readonly MonitorKey[],
 ): Promise<AlertPolicyRow[]> {
+  if (keys.length === 0) return [];
   const { rows } = await sql<AlertPolicyRow>`
     SELECT * FROM alert_policies WHERE (device_id, monitor_id) IN (SELECT * FROM ${buildMonitorKeySet(keys)})
   `.execute(database);
-  return rows;
+  const integrationSchedules = await loadIntegrationSchedules(database, rows);
+  return rows.map((row) => {
+    const inheritedSchedules = integrationSchedules.get(buildIntegrationKey(row)) ?? [];
+    const maintenanceSchedules = [...inheritedSchedules, ...row.policy.maintenanceSchedules];
+    return { ...row, policy: { ...row.policy, maintenanceSchedules } };
+  });
 }
 
 export function saveAlertPolicies(
@@ -25,6 +53,23 @@ export function saveAlertPolicies(
   rows: readonly Insertable<AlertPolicyRow>[],
 ): Promise<void> {
   return writeRows(transaction, 'alertPolicies', rows, ['deviceId', 'monitorId']);
+}
+
+export type DeferredTransition = Omit<AlertPolicyRow, 'integrationId' | 'policy'>;
+
+export async function saveDeferredTransitions(
+  transaction: Database,
+  rows: readonly DeferredTransition[],
+): Promise<void> {
+  if (rows.length === 0) return;
+  await sql`
+    UPDATE alert_policies AS stored
+    SET (deferred_transition, deferred_detail, deferred_until) =
+      (changed.deferred_transition, changed.deferred_detail, changed.deferred_until)
+    FROM ${buildRowSet('alertPolicies', rows)} AS changed
+    WHERE (stored.device_id, stored.monitor_id) = (changed.device_id, changed.monitor_id)
+      AND (stored.device_id, stored.monitor_id) IN (SELECT * FROM ${buildMonitorKeySet(rows)})
+  `.execute(transaction);
 }
 
 export async function deleteAlertPolicies(

@@ -4,22 +4,20 @@ import { writeRows } from './bulk-rows';
 import { lockDevices } from './devices';
 import type { Database, IntegrationKey, IntegrationRow } from './schema';
 
-export function listIntegrations(database: Database, deviceId: number): Promise<IntegrationRow[]> {
+export async function listIntegrationIds(database: Database, deviceId: number): Promise<string[]> {
+  const query = database.selectFrom('integrations').select('id').where('deviceId', '=', deviceId);
+  return (await query.orderBy('id').execute()).map(({ id }) => id);
+}
+
+export function findIntegration(
+  database: Database,
+  { deviceId, id }: IntegrationKey,
+): Promise<IntegrationRow | undefined> {
   return database
     .selectFrom('integrations')
     .selectAll()
-    .where('deviceId', '=', deviceId)
-    .orderBy('id')
-    .execute();
-}
-
-export async function countIntegrations(database: Database, deviceId: number): Promise<number> {
-  const rows = await database
-    .selectFrom('integrations')
-    .select('id')
-    .where('deviceId', '=', deviceId)
-    .execute();
-  return rows.length;
+    .where((builder) => builder.and({ deviceId, id }))
+    .executeTakeFirst();
 }
 
 /** Locks the device, then the integration. */

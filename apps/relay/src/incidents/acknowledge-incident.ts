@@ -1,11 +1,11 @@
 import { applyAcknowledgement } from '@uptime/core/alerting/incident';
 
 import { lockDevices } from '../database/devices';
-import { loadUnresolvedIncidents, saveIncidents } from '../database/incidents';
-import { markLiveActivitiesDue } from '../database/live-activities';
+import { loadIncidentFamilies, saveIncidents } from '../database/incidents';
 import { cancelAlerts } from '../database/outbox';
 import type { Database } from '../database/schema';
 import type { RelayContext } from '../runtime/context';
+import { replanIncidents } from './update-incidents';
 
 /**
  * Stops the escalation of each incident and its group, including an alert that waits for a retry. `incidentIds`
@@ -17,14 +17,16 @@ export async function storeAcknowledgements(
   incidentIds: readonly string[],
   now: number,
 ): Promise<void> {
-  const incidents = await loadUnresolvedIncidents(transaction, deviceId);
+  const incidents = await loadIncidentFamilies(transaction, deviceId, incidentIds);
   const rows = incidentIds
     .flatMap((incidentId) => applyAcknowledgement(incidents, incidentId, now))
-    .map((row) => ({ ...row, dueAt: null, updatedAt: now }));
+    .map((row) => ({ ...row, updatedAt: now }));
   const collapseIds = rows.map(({ collapseId }) => collapseId);
   await saveIncidents(transaction, rows);
   await cancelAlerts(transaction, deviceId, collapseIds);
-  await markLiveActivitiesDue(transaction, [deviceId], now);
+  // The end of a mute or a maintenance window still alerts.
+  const keys = rows.flatMap(({ monitorId }) => (monitorId === null ? [] : [{ deviceId, monitorId }]));
+  await replanIncidents(transaction, keys, now);
 }
 
 export async function acknowledgeIncident(

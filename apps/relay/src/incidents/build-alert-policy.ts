@@ -1,10 +1,13 @@
 import type { AlertPolicy } from '@uptime/core/alerting/alert-policy';
 import type { AlertSettings } from '@uptime/core/relay/monitors';
 
+import { getReferencedMonitorId } from './internal-ids';
+
 export function buildAlertPolicy(
-  subject: Pick<AlertPolicy, 'monitorId' | 'name' | 'group'> & { dependsOnMonitorId?: string | null },
+  subject: Pick<AlertPolicy, 'monitorId' | 'name' | 'group'>,
   settings: AlertSettings,
 ): AlertPolicy {
+  const dependencyId = settings.dependsOn ? getReferencedMonitorId(settings.dependsOn) : null;
   return {
     ...subject,
     isCritical: settings.isCritical,
@@ -12,7 +15,7 @@ export function buildAlertPolicy(
     escalationEnabled: settings.escalationEnabled,
     alertDelaySec: settings.alertDelaySec,
     flapDampingEnabled: settings.flapDampingEnabled,
-    dependsOnMonitorId: subject.dependsOnMonitorId ?? null,
+    dependsOnMonitorId: dependencyId === subject.monitorId ? null : dependencyId,
     mutedUntil: settings.mutedUntil ?? null,
     maintenanceSchedules: settings.maintenanceWindows,
   };

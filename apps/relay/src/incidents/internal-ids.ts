@@ -1,6 +1,7 @@
 import type { Alert } from '@uptime/core/alerting/alert';
 import type { Incident } from '@uptime/core/alerting/incident';
 import type { RelayIncident } from '@uptime/core/relay/incidents';
+import type { MonitorReference } from '@uptime/core/relay/monitors';
 import { sql } from 'kysely';
 
 import type { Database } from '../database/schema';
@@ -16,6 +17,12 @@ export function buildInternalGroupId(integrationId: string): string {
 
 export function buildInternalMonitorId(integrationId: string, remoteId: string): string {
   return `${integrationId}${SEPARATOR}${remoteId}`;
+}
+
+export function getReferencedMonitorId(reference: MonitorReference): string {
+  return 'monitorId' in reference
+    ? reference.monitorId
+    : buildInternalMonitorId(reference.integrationId, reference.remoteId);
 }
 
 /** The ids of one device's integrations, by their internal group id. */

@@ -1,23 +1,14 @@
-import { FLAP_WINDOW_MS } from '@uptime/core/alerting/flapping';
-import type { MonitorTransition } from '@uptime/core/alerting/incident-transitions';
 import { getReportedTransition, type ReportedStatus } from '@uptime/core/monitors/monitor-state';
 
-import { deleteAlertPolicies, loadAlertPolicies, saveAlertPolicies } from '../database/alert-policies';
-import {
-  deleteMonitorIncidents,
-  loadRecentIncidents,
-  loadRelatedIncidents,
-  saveIncidents,
-} from '../database/incidents';
+import { deleteAlertPolicies, saveDeferredTransitions } from '../database/alert-policies';
+import { deleteMonitorIncidents, markDependentsDue, saveIncidents } from '../database/incidents';
 import { markLiveActivitiesDue } from '../database/live-activities';
 import { cancelAlerts, enqueueAlerts } from '../database/outbox';
-import type { Database } from '../database/schema';
-import { type DeviceSnapshot, evaluateIncidents } from './evaluate-incidents';
-import { loadIntegrationIds } from './internal-ids';
+import type { Database, MonitorKey } from '../database/schema';
+import { evaluateIncidents } from './evaluate-incidents';
+import { type DeviceTransition, loadSnapshots, splitDevices } from './load-snapshots';
 
-export interface DeviceTransition extends MonitorTransition {
-  deviceId: number;
-}
+export type { DeviceTransition };
 
 interface MonitorReport {
   deviceId: number;
@@ -30,41 +21,30 @@ export function buildTransition({ deviceId, id, status, detail }: MonitorReport)
   return { deviceId, monitorId: id, transition: getReportedTransition(status), detail };
 }
 
-async function loadSnapshots(
+async function evaluateMonitors(
   transaction: Database,
+  keys: readonly MonitorKey[],
   transitions: readonly DeviceTransition[],
   now: number,
-): Promise<DeviceSnapshot[]> {
-  const incidents = await loadRelatedIncidents(transaction, transitions);
-  // A group's recovery alert also depends on the policies of its members that have already recovered.
-  const incidentMonitors = incidents.flatMap(({ deviceId, monitorId, alertedMonitorIds }) => {
-    const monitorIds = monitorId === null ? alertedMonitorIds : [monitorId];
-    return monitorIds.map((id) => ({ deviceId, monitorId: id }));
-  });
-  const policyRows = await loadAlertPolicies(transaction, [...transitions, ...incidentMonitors]);
-
-  const deviceIds = [...new Set(transitions.map(({ deviceId }) => deviceId))];
-  const getIntegrationIds = await loadIntegrationIds(transaction, deviceIds);
-  const snapshots = new Map<number, DeviceSnapshot>(
-    deviceIds.map((deviceId) => [
-      deviceId,
-      {
-        deviceId,
-        transitions: [],
-        incidents: [],
-        recentIncidents: [],
-        policyRows: [],
-        integrationIds: getIntegrationIds(deviceId),
-      },
-    ]),
+): Promise<void> {
+  const snapshots = await loadSnapshots(transaction, keys, transitions, now);
+  const changes = snapshots.map((snapshot) => evaluateIncidents(snapshot, now));
+  const incidents = changes.flatMap((change) => change.incidents);
+  const deferredTransitions = changes.flatMap((change) => change.deferredTransitions);
+  const changedDependencies = changes.flatMap((change) => change.changedDependencies);
+  const evaluatedIds = [...snapshots.flatMap((snapshot) => snapshot.incidents), ...incidents].map(
+    ({ id }) => id,
   );
-  for (const transition of transitions) snapshots.get(transition.deviceId)?.transitions.push(transition);
-  for (const incident of incidents) snapshots.get(incident.deviceId)?.incidents.push(incident);
-  const openings = transitions.filter(({ transition }) => transition === 'open');
-  for (const incident of await loadRecentIncidents(transaction, openings, now - FLAP_WINDOW_MS))
-    snapshots.get(incident.deviceId)?.recentIncidents.push(incident);
-  for (const policyRow of policyRows) snapshots.get(policyRow.deviceId)?.policyRows.push(policyRow);
-  return [...snapshots.values()];
+  const alerts = changes.flatMap((change) => change.alerts);
+  const deviceIds = snapshots.map(({ deviceId }) => deviceId);
+  await saveIncidents(transaction, incidents);
+  await saveDeferredTransitions(transaction, deferredTransitions);
+  await markDependentsDue(transaction, changedDependencies, evaluatedIds, now);
+  for (const { deviceId, cancelledCollapseIds } of changes) {
+    await cancelAlerts(transaction, deviceId, cancelledCollapseIds);
+  }
+  await enqueueAlerts(transaction, alerts, now);
+  await markLiveActivitiesDue(transaction, deviceIds, now);
 }
 
 /**
@@ -77,20 +57,20 @@ export async function updateIncidents(
   transitions: readonly DeviceTransition[],
   now: number,
 ): Promise<void> {
-  if (transitions.length === 0) return;
-  const snapshots = await loadSnapshots(transaction, transitions, now);
-  const changes = snapshots.map((snapshot) => evaluateIncidents(snapshot, now));
-  const incidents = changes.flatMap((change) => change.incidents);
-  const policyRows = changes.flatMap((change) => change.policyRows);
-  const alerts = changes.flatMap((change) => change.alerts);
-  const deviceIds = snapshots.map(({ deviceId }) => deviceId);
-  await saveIncidents(transaction, incidents);
-  await saveAlertPolicies(transaction, policyRows);
-  for (const { deviceId, cancelledCollapseIds } of changes) {
-    await cancelAlerts(transaction, deviceId, cancelledCollapseIds);
+  const deviceIds = [...new Set(transitions.map(({ deviceId }) => deviceId))];
+  for (const batch of await splitDevices(transaction, deviceIds)) {
+    const batchTransitions = transitions.filter(({ deviceId }) => batch.deviceIds.includes(deviceId));
+    await evaluateMonitors(transaction, batchTransitions, batchTransitions, now);
   }
-  await enqueueAlerts(transaction, alerts, now);
-  await markLiveActivitiesDue(transaction, deviceIds, now);
+}
+
+/** Like `updateIncidents`, for monitors with no new status or policy. `keys` must be of one batch of `splitDevices`. */
+export async function replanIncidents(
+  transaction: Database,
+  keys: readonly MonitorKey[],
+  now: number,
+): Promise<void> {
+  if (keys.length > 0) await evaluateMonitors(transaction, keys, [], now);
 }
 
 /**
@@ -108,6 +88,7 @@ export async function removeAlertState(
     deviceId,
     monitorId,
     transition: 'close',
+    closeReason: 'removed',
     detail: '',
   }));
   await updateIncidents(transaction, transitions, now);

@@ -9,9 +9,9 @@ import { INITIAL_CONNECTION_STATE } from '@uptime/providers/connection-state';
 import { diffHideRequests } from '@uptime/providers/monitor-diff';
 
 import {
-  countIntegrations,
   deleteIntegration,
   findWebhookOwner,
+  listIntegrationIds,
   lockIntegration,
   saveIntegration,
 } from '../database/integrations';
@@ -74,7 +74,7 @@ export function configureIntegration(
     const stored = await lockIntegration(transaction, key);
     if (
       stored === undefined &&
-      (await countIntegrations(transaction, key.deviceId)) >= MAX_INTEGRATIONS_PER_DEVICE
+      (await listIntegrationIds(transaction, key.deviceId)).length >= MAX_INTEGRATIONS_PER_DEVICE
     ) {
       return 'too_many_integrations';
     }

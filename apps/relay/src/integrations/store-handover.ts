@@ -24,9 +24,6 @@ function buildIncidentRow(
     alertedMonitorIds: monitorId !== null && isAnnounced ? [monitorId] : [],
     resolvedAt: null,
     closeReason: null,
-    causeIncidentId: null,
-    suppressedUntil: null,
-    flapState: null,
     dueAt: null,
     updatedAt: now,
   };

@@ -1,13 +1,20 @@
 import type { ObservedMonitor, StatusUpload } from '@uptime/core/relay/integration-protocol';
+import { getLaterTime } from '@uptime/core/time';
 import { diffListing, type MonitorDiff, type StoredListing } from '@uptime/providers/monitor-diff';
+import type { Insertable } from 'kysely';
 
-import { saveAlertPolicies } from '../database/alert-policies';
+import { saveAlertPolicies, saveDeferredTransitions } from '../database/alert-policies';
 import { updateIntegration } from '../database/integrations';
 import { deleteRemoteMonitors, listRemoteMonitors, saveRemoteMonitors } from '../database/remote-monitors';
-import type { Database, IntegrationKey, IntegrationRow } from '../database/schema';
+import type { AlertPolicyRow, Database, IntegrationKey, IntegrationRow } from '../database/schema';
 import { buildAlertPolicy } from '../incidents/build-alert-policy';
 import { buildInternalGroupId, buildInternalMonitorId } from '../incidents/internal-ids';
-import { buildTransition, removeAlertState, updateIncidents } from '../incidents/update-incidents';
+import {
+  buildTransition,
+  type DeviceTransition,
+  removeAlertState,
+  updateIncidents,
+} from '../incidents/update-incidents';
 
 // Each `transaction` in this file must hold the locks of `lockIntegration`.
 
@@ -19,31 +26,74 @@ export async function loadStoredListing(
   return { provider, listedAt, monitors: await listRemoteMonitors(transaction, integration) };
 }
 
+function buildPolicyRows(
+  { deviceId, id, name, alertSettings, monitorSettings, encryptedConnection }: IntegrationRow,
+  monitors: readonly ObservedMonitor[],
+): Insertable<AlertPolicyRow>[] {
+  const group = { id: buildInternalGroupId(id), name };
+  const settingsByRemoteId = new Map(monitorSettings.map((settings) => [settings.remoteId, settings]));
+  return monitors.map((monitor) => {
+    const monitorId = buildInternalMonitorId(id, monitor.remoteId);
+    const {
+      mutedUntil = null,
+      maintenanceWindows = [],
+      dependsOn = alertSettings.dependsOn,
+    } = settingsByRemoteId.get(monitor.remoteId) ?? {};
+    const settings = {
+      ...alertSettings,
+      mutedUntil: getLaterTime(alertSettings.mutedUntil ?? null, mutedUntil),
+      // `loadAlertPolicies` adds the integration's windows.
+      maintenanceWindows,
+      dependsOn,
+    };
+    const policy = {
+      ...buildAlertPolicy({ monitorId, name: monitor.name, group }, settings),
+      absentSince: monitor.absence?.startedAt,
+      isWebhookOnly: encryptedConnection === null,
+    };
+    return { deviceId, monitorId, integrationId: id, policy };
+  });
+}
+
+function buildRemoteTransition(
+  { deviceId, id }: IntegrationKey,
+  { remoteId, status, detail, absence }: ObservedMonitor,
+): DeviceTransition {
+  const transition = buildTransition({ deviceId, id: buildInternalMonitorId(id, remoteId), status, detail });
+  return { ...transition, closeReason: absence === undefined ? 'paused' : 'removed' };
+}
+
 /** Stores the current alert policy of each monitor, and applies its status to its incident. */
 export async function evaluateRemoteMonitors(
   transaction: Database,
-  { deviceId, id, name, alertSettings, monitorSettings }: IntegrationRow,
+  integration: IntegrationRow,
   monitors: readonly ObservedMonitor[],
   now: number,
 ): Promise<void> {
-  const group = { id: buildInternalGroupId(id), name };
-  const settingsByRemoteId = new Map(monitorSettings.map((settings) => [settings.remoteId, settings]));
-  const policyRows = monitors.map((monitor) => {
-    const monitorId = buildInternalMonitorId(id, monitor.remoteId);
-    const ownSettings = settingsByRemoteId.get(monitor.remoteId);
-    const settings = {
-      ...alertSettings,
-      mutedUntil: Math.max(alertSettings.mutedUntil ?? 0, ownSettings?.mutedUntil ?? 0) || null,
-      maintenanceWindows: [...alertSettings.maintenanceWindows, ...(ownSettings?.maintenanceWindows ?? [])],
-    };
-    const policy = buildAlertPolicy({ monitorId, name: monitor.name, group }, settings);
-    return { deviceId, monitorId, policy: { ...policy, absentSince: monitor.absence?.startedAt } };
-  });
-  const transitions = monitors.map(({ remoteId, status, detail }) =>
-    buildTransition({ deviceId, id: buildInternalMonitorId(id, remoteId), status, detail }),
-  );
-  await saveAlertPolicies(transaction, policyRows);
+  const transitions = monitors.map((monitor) => buildRemoteTransition(integration, monitor));
+  await saveAlertPolicies(transaction, buildPolicyRows(integration, monitors));
   await updateIncidents(transaction, transitions, now);
+}
+
+/** Like `evaluateRemoteMonitors`, but the job applies the statuses at `deferredUntil`. */
+export async function deferRemoteMonitors(
+  transaction: Database,
+  integration: IntegrationRow,
+  monitors: readonly ObservedMonitor[],
+  deferredUntil: number,
+): Promise<void> {
+  const deferredTransitions = monitors
+    .map((monitor) => buildRemoteTransition(integration, monitor))
+    .filter(({ transition }) => transition !== 'none')
+    .map(({ deviceId, monitorId, transition, detail }) => ({
+      deviceId,
+      monitorId,
+      deferredTransition: transition,
+      deferredDetail: detail,
+      deferredUntil,
+    }));
+  await saveAlertPolicies(transaction, buildPolicyRows(integration, monitors));
+  await saveDeferredTransitions(transaction, deferredTransitions);
 }
 
 export async function removeRemoteMonitors(

@@ -109,10 +109,10 @@ describe('a group whose monitors fail one after the other', () => {
   });
 });
 
-it('announces the recovery of a group whose muted monitor recovers last', async () => {
+it('names only the alerted monitor in the recovery of a group whose muted monitor recovers last', async () => {
   const group = { groupId: 'lab', groupName: 'Lab' };
   await registerFailingMonitors(
-    { id: 'mail', ...group },
+    { id: 'mail', name: 'Mail', ...group },
     { id: 'wiki', ...group, mutedUntil: START_TIME + HOUR_MS },
   );
 
@@ -120,7 +120,7 @@ it('announces the recovery of a group whose muted monitor recovers last', async 
   await sendPing(relay, 'wiki');
   await relay.runJobs();
 
-  expect(listPushTitles(relay).at(-1)).toBe('Lab is back up');
+  expect(listPushTitles(relay).at(-1)).toBe('Mail is back up');
 });
 
 const ONE_HOUR_WINDOW: MaintenanceSchedule = {

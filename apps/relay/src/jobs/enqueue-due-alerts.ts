@@ -1,22 +1,28 @@
 import { claimDevices } from '../database/devices';
-import { findDueMonitors } from '../database/incidents';
-import { type DeviceTransition, updateIncidents } from '../incidents/update-incidents';
+import { findDueDeviceIds, findDueMonitors } from '../database/incidents';
+import { MAX_BATCH_ROW_COUNT, splitDevices } from '../incidents/load-snapshots';
+import { replanIncidents } from '../incidents/update-incidents';
 import type { RelayContext } from '../runtime/context';
 
-const BATCH_SIZE = 1000;
+const MAX_DEVICE_COUNT = 1000;
 
-/** Handles one batch of escalation steps and of ended mutes and maintenance windows. Returns their count. */
+/**
+ * Evaluates the incidents whose alert or deferred transition is due, and returns their count. Of a device that exceeds
+ * one batch, a step handles one integration, so that it takes turns with the other devices.
+ */
 export async function enqueueDueAlerts({ database, clock }: RelayContext): Promise<number> {
-  const dueMonitors = await findDueMonitors(database, clock.now(), BATCH_SIZE);
-  if (dueMonitors.length === 0) return 0;
-
-  const dueDeviceIds = dueMonitors.map(({ deviceId }) => deviceId);
-  return database.transaction().execute(async (transaction) => {
-    const deviceIds = new Set(await claimDevices(transaction, dueDeviceIds));
-    const transitions = dueMonitors
-      .filter(({ deviceId }) => deviceIds.has(deviceId))
-      .map((key): DeviceTransition => ({ ...key, transition: 'none', detail: '' }));
-    await updateIncidents(transaction, transitions, clock.now());
-    return transitions.length;
-  });
+  const dueDeviceIds = await findDueDeviceIds(database, clock.now(), MAX_DEVICE_COUNT);
+  let evaluatedCount = 0;
+  for (const { deviceIds, rowCount } of await splitDevices(database, dueDeviceIds)) {
+    evaluatedCount += await database.transaction().execute(async (transaction) => {
+      const now = clock.now();
+      const claimedIds = await claimDevices(transaction, deviceIds);
+      const keys = await findDueMonitors(transaction, claimedIds, now, {
+        isPartial: rowCount >= MAX_BATCH_ROW_COUNT,
+      });
+      await replanIncidents(transaction, keys, now);
+      return keys.length;
+    });
+  }
+  return evaluatedCount;
 }

@@ -4,7 +4,7 @@ import { MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 
 import { loadAlertPolicies } from '../database/alert-policies';
 import { dropPushToken } from '../database/devices';
-import { loadUnresolvedIncidents } from '../database/incidents';
+import { findCriticalIncidents, loadIncidents } from '../database/incidents';
 import {
   type ClaimedLiveActivity,
   listUpMonitors,
@@ -21,6 +21,8 @@ import { recordStartAttempt, replaceUpdateToken } from './update-tokens';
 
 /** Notices the restart age and the start of a maintenance window, which change no row. */
 const RECHECK_INTERVAL_MS = MINUTE_MS;
+/** Further failures are only counted. */
+const MAX_LOADED_FAILURE_COUNT = 200;
 
 async function sendPush(
   context: RelayContext,
@@ -95,14 +97,26 @@ async function loadLiveActivityInput(
   { database, clock }: RelayContext,
   { deviceId, state }: ClaimedLiveActivity,
 ): Promise<LiveActivityInput> {
-  const incidents = await loadUnresolvedIncidents(database, deviceId, state?.incidentIds);
+  const now = clock.now();
+  const { ids, omittedCount } = await findCriticalIncidents(
+    database,
+    deviceId,
+    now,
+    MAX_LOADED_FAILURE_COUNT,
+  );
+  // Version 1.0 stored the id of every failure.
+  const displayedIds = state?.incidentIds.slice(0, MAX_LOADED_FAILURE_COUNT) ?? [];
+  const incidents = (await loadIncidents(database, [...new Set([...ids, ...displayedIds])])).filter(
+    ({ id, resolvedAt }) => resolvedAt !== null || ids.includes(id),
+  );
   const keys = incidents.flatMap(({ monitorId }) => (monitorId === null ? [] : [{ deviceId, monitorId }]));
   const policyRows = await loadAlertPolicies(database, keys);
   return {
     incidents,
     upMonitorIds: await loadUpMonitorIds(database, deviceId, incidents),
     policies: new Map(policyRows.map(({ monitorId, policy }) => [monitorId, policy])),
-    now: clock.now(),
+    omittedFailureCount: omittedCount,
+    now,
   };
 }
 

@@ -41,6 +41,8 @@ describe('GET /alerts', () => {
     expect(await device.getIncidents(START_TIME + 1)).toEqual([
       {
         incidentId: expect.any(String),
+        alertedAt: START_TIME,
+        wasAlertCritical: true,
         monitorId: 'backup',
         name: 'Backup',
         state: 'open',

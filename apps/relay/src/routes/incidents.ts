@@ -8,6 +8,7 @@ import { listRelayIncidents } from '../incidents/list-incidents';
 import type { RelayContext } from '../runtime/context';
 import { getPushTarget, sendToDevice } from '../runtime/send-to-device';
 import { authenticateDevice, DEVICE_SECURITY } from './authentication';
+import { sendPagedBody } from './paged-response';
 import { HttpError, NO_CONTENT_RESPONSE } from './responses';
 import type { Server } from './server';
 
@@ -42,9 +43,10 @@ function buildTestAlert(testId: string | undefined): Alert {
 }
 
 export function registerIncidentRoutes(server: Server, context: RelayContext): void {
-  server.get('/alerts', { schema: listSchema }, async (request) => {
+  server.get('/alerts', { schema: listSchema }, async (request, reply) => {
     const device = await authenticateDevice(context, request);
-    return listRelayIncidents(context, device.id, request.query.since);
+    const { pages, nextCursor } = await listRelayIncidents(context, device.id, request.query.since);
+    return sendPagedBody(reply, { listName: 'alerts', pages, otherFields: { nextCursor } });
   });
 
   server.post('/incidents/:id/acknowledge', { schema: acknowledgeSchema }, async (request, reply) => {

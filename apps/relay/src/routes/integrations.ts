@@ -10,15 +10,16 @@ import {
 } from '@uptime/core/relay/integration-protocol';
 import { isVisiblyAbsent } from '@uptime/providers/absence';
 
-import { listIntegrations } from '../database/integrations';
+import { findIntegration, listIntegrationIds } from '../database/integrations';
 import { listRemoteMonitors } from '../database/remote-monitors';
-import type { IntegrationRow } from '../database/schema';
+import type { Database, IntegrationRow } from '../database/schema';
 import { loadRemoteIdConverter } from '../incidents/legacy-remote-ids';
 import { configureIntegration, removeIntegration } from '../integrations/configure-integration';
 import { normalizeConfig } from '../integrations/normalize-uploads';
 import { storeUploadedListing } from '../integrations/store-reports';
 import type { RelayContext } from '../runtime/context';
 import { authenticateDevice, DEVICE_SECURITY } from './authentication';
+import { sendPagedBody } from './paged-response';
 import { HttpError, NO_CONTENT_RESPONSE } from './responses';
 import type { Server } from './server';
 import { assertUploadLimits } from './upload-limits';
@@ -68,19 +69,30 @@ function buildRelayIntegration(row: IntegrationRow, monitors: ObservedMonitor[])
   };
 }
 
+/** Each page is one integration. */
+async function* loadIntegrationPages(
+  database: Database,
+  deviceId: number,
+): AsyncGenerator<RelayIntegration[]> {
+  const convertRemoteId = await loadRemoteIdConverter(database, deviceId);
+  for (const id of await listIntegrationIds(database, deviceId)) {
+    const row = await findIntegration(database, { deviceId, id });
+    if (row === undefined) continue;
+    const monitors = (await listRemoteMonitors(database, row)).map((monitor) => ({
+      ...monitor,
+      remoteId: convertRemoteId(id, monitor.remoteId),
+    }));
+    yield [buildRelayIntegration(row, monitors)];
+  }
+}
+
 export function registerIntegrationRoutes(server: Server, context: RelayContext): void {
-  server.get('/integrations', { schema: listSchema }, async (request) => {
+  server.get('/integrations', { schema: listSchema }, async (request, reply) => {
     const device = await authenticateDevice(context, request);
-    const convertRemoteId = await loadRemoteIdConverter(context.database, device.id);
-    const integrations: RelayIntegration[] = [];
-    for (const row of await listIntegrations(context.database, device.id)) {
-      const monitors = (await listRemoteMonitors(context.database, row)).map((monitor) => ({
-        ...monitor,
-        remoteId: convertRemoteId(row.id, monitor.remoteId),
-      }));
-      integrations.push(buildRelayIntegration(row, monitors));
-    }
-    return { integrations };
+    return sendPagedBody(reply, {
+      listName: 'integrations',
+      pages: loadIntegrationPages(context.database, device.id),
+    });
   });
 
   server.put('/integrations/:id', { ...uploadOptions, schema: putSchema }, async (request, reply) => {

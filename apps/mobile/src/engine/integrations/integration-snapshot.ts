@@ -88,6 +88,7 @@ export async function buildDiffUpdates(
     return {
       ...buildObservedUpdate(monitor, observed, context, now),
       transition: getLocalTransition(getEvaluator(monitor, [integration]), observed.status),
+      closeReason: observed.absence === undefined ? 'paused' : 'removed',
     };
   });
 }

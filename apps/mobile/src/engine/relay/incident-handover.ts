@@ -1,6 +1,7 @@
+import { getAlertableAt } from '@uptime/core/alerting/alert-plan';
 import { canAlertAt } from '@uptime/core/alerting/alert-policy';
 import { getDueEscalationStep } from '@uptime/core/alerting/escalation';
-import { getMemberIncidents, type PhoneIncident } from '@uptime/core/alerting/incident';
+import { getMemberIncidents, type PhoneIncident, wasMemberAlerted } from '@uptime/core/alerting/incident';
 import type { Integration } from '@uptime/core/monitors/integration';
 import type { Handover, HandoverIncident } from '@uptime/core/relay/integration-protocol';
 
@@ -24,7 +25,9 @@ async function loadHandoverIncidents(
   const incidents = await fetchIntegrationIncidents(database, integrationId, 'phone');
   const monitors = await fetchExternalMonitors(database, integrationId);
   const remoteIds = new Map<string | null, string>(monitors.map(({ id, config }) => [id, config.remoteId]));
-  const alertedIds = new Set<string | null>(incidents.flatMap(({ alertedMonitorIds }) => alertedMonitorIds));
+  const incidentsById = new Map<string | null, PhoneIncident>(
+    incidents.map((incident) => [incident.id, incident]),
+  );
   return incidents.map((incident) => ({
     id: incident.id,
     remoteId: remoteIds.get(incident.monitorId) ?? null,
@@ -33,10 +36,13 @@ async function loadHandoverIncidents(
     detail: incident.detail,
     startedAt: incident.startedAt,
     acknowledgedAt: incident.acknowledgedAt,
+    causeIncidentId: incident.causeIncidentId,
+    suppressedUntil: incident.suppressedUntil,
+    flapState: incident.flapState,
     escalationStep: incident.escalationStep,
     collapseId: incident.collapseId,
     alertedAt: incident.alertedAt,
-    isAnnounced: alertedIds.has(incident.monitorId),
+    isAnnounced: wasMemberAlerted(incidentsById.get(incident.parentIncidentId) ?? incident, incident),
     wasAlertCritical: incident.wasAlertCritical,
   }));
 }
@@ -72,7 +78,7 @@ export async function completeHandover(services: Services, handover: Handover): 
       .map(({ id }) => id);
     return [
       ...incidents.map((incident) =>
-        putRow(incidentsTable, { ...incident, owner: 'relay', alertedAt: null, scheduledAlertRecords: [] }),
+        putRow(incidentsTable, { ...incident, owner: 'relay', scheduledAlertRecords: [] }),
       ),
       await buildQueuedAcknowledgements(database, acknowledgedIds),
     ];
@@ -91,11 +97,13 @@ export async function buildTakeoverChanges(
   const policies = await loadAlertPolicies(services, monitors);
 
   function convertIncident(incident: PhoneIncident): PhoneIncident {
-    // The relay has announced each monitor that may alert. The phone announces the others once they may.
-    const alertedMonitorIds = getMemberIncidents(incident, incidents)
-      .flatMap(({ monitorId }) => policies.get(monitorId ?? '') ?? [])
-      .filter((policy) => canAlertAt(policy, now))
-      .map(({ monitorId }) => monitorId);
+    // Since the last sync, the relay has announced each monitor that may alert. The phone announces the others.
+    const alertedMonitorIds = getMemberIncidents(incident, incidents).flatMap((member) => {
+      const policy = policies.get(member.monitorId ?? '');
+      if (policy === undefined) return [];
+      const mayAlert = canAlertAt(policy, now) && getAlertableAt(member, policy) <= now;
+      return mayAlert || wasMemberAlerted(incident, member) ? [policy.monitorId] : [];
+    });
     const alertedAt = alertedMonitorIds.length > 0 ? now : null;
     return {
       ...incident,
@@ -105,7 +113,7 @@ export async function buildTakeoverChanges(
       escalationStep:
         alertedAt === null ? incident.escalationStep : getDueEscalationStep(incident.startedAt, now),
       alertedMonitorIds,
-      wasAlertCritical: integration.isCritical,
+      wasAlertCritical: alertedAt !== null && integration.isCritical,
     };
   }
 

@@ -3,7 +3,6 @@ import { sha256 } from '@noble/hashes/sha2.js';
 import { bytesToHex, utf8ToBytes } from '@noble/hashes/utils.js';
 import { isActiveOnRelay } from '@uptime/core/monitors/evaluator';
 import type { Integration } from '@uptime/core/monitors/integration';
-import { getMaintenanceSchedules } from '@uptime/core/monitors/maintenance-window';
 import {
   buildStatusUpload,
   getIntegrationsResponseSchema,
@@ -11,12 +10,13 @@ import {
   type RelayIntegration,
   type StatusUpload,
 } from '@uptime/core/relay/integration-protocol';
+import type { AlertSettings } from '@uptime/core/relay/monitors';
 
+import { queryGroup } from '../../database/tables/groups';
 import { queryIntegration } from '../../database/tables/integrations';
-import { queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
 import { runReadTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
-import { loadIntegrationPolicy } from '../context/alert-policies';
+import { loadAlertPolicies, loadIntegrationPolicy } from '../context/alert-policies';
 import { convertToObservedMonitor, fetchExternalMonitors } from '../integrations/external-monitors';
 import { querySyncState } from '../integrations/sync-state';
 import { getDeviceUuid } from '../secrets/device-uuid';
@@ -24,7 +24,7 @@ import { readCredentials } from '../secrets/provider-credentials';
 import { readSecret } from '../secrets/secrets';
 import { sendRelayRequest } from './relay-client';
 import type { RelayItem } from './relay-settings';
-import { buildAlertSettings } from './upload-monitors';
+import { buildAlertSettings, loadDependencyReferences } from './upload-monitors';
 
 type SharedConnection = Pick<PutIntegrationRequest, 'baseUrl' | 'apiKey' | 'username' | 'pinnedFingerprint'>;
 
@@ -40,22 +40,41 @@ async function loadSharedConnection(services: Services, integration: Integration
   };
 }
 
-async function loadMonitorSettings(
-  { database }: Services,
-  integrationId: string,
-): Promise<PutIntegrationRequest['monitorSettings']> {
-  const windows = await queryMaintenanceWindows(database).fetch();
-  return (await fetchExternalMonitors(database, integrationId))
-    .map(({ id, config, mutedUntil }) => ({
-      remoteId: config.remoteId,
-      mutedUntil,
-      maintenanceWindows: getMaintenanceSchedules(windows, { id, groupId: null }),
-      hideRequestedAt: config.absence?.hideRequestedAt,
-    }))
+/** Returns the integration's alert settings, and for each monitor only what differs from them. */
+async function loadAlertSettings(
+  services: Services,
+  integration: Integration,
+): Promise<AlertSettings & Pick<PutIntegrationRequest, 'monitorSettings'>> {
+  const monitors = await fetchExternalMonitors(services.database, integration.id);
+  const policies = await loadAlertPolicies(services, monitors);
+  const references = await loadDependencyReferences(services, policies);
+  const group = await queryGroup(services.database, integration.id).fetch();
+  const groupDependency = references.get(group?.dependsOnMonitorId ?? null);
+  const settings = buildAlertSettings(await loadIntegrationPolicy(services, integration));
+  const groupSchedules = new Set(settings.maintenanceWindows.map((schedule) => JSON.stringify(schedule)));
+
+  const monitorSettings = monitors
+    .map(({ id, config, mutedUntil }) => {
+      const { dependsOnMonitorId = null, maintenanceSchedules = [] } = policies.get(id) ?? {};
+      const dependency = references.get(dependsOnMonitorId);
+      return {
+        remoteId: config.remoteId,
+        mutedUntil,
+        maintenanceWindows: maintenanceSchedules.filter(
+          (schedule) => !groupSchedules.has(JSON.stringify(schedule)),
+        ),
+        dependsOn: dependency === groupDependency ? undefined : (dependency ?? null),
+        hideRequestedAt: config.absence?.hideRequestedAt,
+      };
+    })
     .filter(
-      ({ mutedUntil, maintenanceWindows, hideRequestedAt }) =>
-        mutedUntil !== null || maintenanceWindows.length > 0 || hideRequestedAt !== undefined,
+      ({ mutedUntil, maintenanceWindows, dependsOn, hideRequestedAt }) =>
+        mutedUntil !== null ||
+        maintenanceWindows.length > 0 ||
+        dependsOn !== undefined ||
+        hideRequestedAt !== undefined,
     );
+  return { ...settings, dependsOn: groupDependency, monitorSettings };
 }
 
 async function buildRelayConfig(
@@ -69,8 +88,7 @@ async function buildRelayConfig(
     name,
     webhookToken: webhookToken ?? undefined,
     ...(await loadSharedConnection(services, integration)),
-    ...buildAlertSettings(await loadIntegrationPolicy(services, integration)),
-    monitorSettings: await loadMonitorSettings(services, id),
+    ...(await loadAlertSettings(services, integration)),
   };
 }
 

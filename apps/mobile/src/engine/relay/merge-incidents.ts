@@ -1,4 +1,5 @@
-import { applyAcknowledgement, type PhoneIncident } from '@uptime/core/alerting/incident';
+import { indexRelatedIncidents } from '@uptime/core/alerting/alert-plan';
+import { applyAcknowledgement, getMemberIncidents, type PhoneIncident } from '@uptime/core/alerting/incident';
 import { createIncident } from '@uptime/core/alerting/incident-transitions';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { RelayIncident } from '@uptime/core/relay/incidents';
@@ -16,12 +17,19 @@ function isGroupIncident({ monitorId, remoteId }: RelayIncident): boolean {
   return monitorId === undefined && remoteId === undefined;
 }
 
-function findMonitor(relayIncident: RelayIncident, monitors: readonly Monitor[]): Monitor | undefined {
-  return monitors.find(({ id, config }) =>
-    config.type === 'external'
-      ? config.integrationId === relayIncident.integrationId && config.remoteId === relayIncident.remoteId
-      : id === relayIncident.monitorId,
+/** Returns a function that finds the monitor of a relay incident in constant time. */
+function indexMonitors(monitors: readonly Monitor[]): (relayIncident: RelayIncident) => Monitor | undefined {
+  const monitorsByKey = new Map(
+    monitors.map((monitor) => {
+      const { id, config } = monitor;
+      return [
+        config.type === 'external' ? JSON.stringify([config.integrationId, config.remoteId]) : id,
+        monitor,
+      ];
+    }),
   );
+  return ({ monitorId, integrationId, remoteId }) =>
+    monitorsByKey.get(monitorId ?? JSON.stringify([integrationId, remoteId]));
 }
 
 function createRelayIncident(relayIncident: RelayIncident, monitor: Monitor | undefined): PhoneIncident {
@@ -38,14 +46,28 @@ function createRelayIncident(relayIncident: RelayIncident, monitor: Monitor | un
   };
 }
 
-function applyRelayIncident(incident: PhoneIncident, relayIncident: RelayIncident): PhoneIncident {
+function applyRelayIncident(
+  incident: PhoneIncident,
+  relayIncident: RelayIncident,
+  monitor: Monitor | undefined,
+): PhoneIncident {
+  const { closeReason = null, alertedAt = null } = relayIncident;
   return {
     ...incident,
     parentIncidentId: relayIncident.parentIncidentId ?? null,
+    name: relayIncident.name ?? incident.name,
     detail: relayIncident.detail,
     escalationStep: relayIncident.escalationStep,
     acknowledgedAt: incident.acknowledgedAt ?? relayIncident.acknowledgedAt ?? null,
     resolvedAt: relayIncident.resolvedAt ?? null,
+    // The relay knows a locked monitor as paused.
+    closeReason: closeReason && (incident.closeReason ?? (monitor?.isLocked ? 'locked' : closeReason)),
+    causeIncidentId: relayIncident.causeIncidentId ?? null,
+    suppressedUntil: relayIncident.suppressedUntil ?? null,
+    flapState: relayIncident.flapState ?? null,
+    alertedAt,
+    alertedMonitorIds: alertedAt === null || monitor === undefined ? [] : [monitor.id],
+    wasAlertCritical: relayIncident.wasAlertCritical ?? false,
   };
 }
 
@@ -54,20 +76,22 @@ function convertRelayIncidents(
   { relayIncidents, monitors }: MergeInput,
   storedById: ReadonlyMap<string, PhoneIncident>,
 ): PhoneIncident[] {
+  const findMonitor = indexMonitors(monitors);
   const incidents = relayIncidents.flatMap((relayIncident) => {
-    const monitor = findMonitor(relayIncident, monitors);
+    const monitor = findMonitor(relayIncident);
     if (monitor === undefined && !isGroupIncident(relayIncident)) return [];
-    return [
-      applyRelayIncident(
-        storedById.get(relayIncident.incidentId) ?? createRelayIncident(relayIncident, monitor),
-        relayIncident,
-      ),
-    ];
+    const incident = storedById.get(relayIncident.incidentId) ?? createRelayIncident(relayIncident, monitor);
+    return [applyRelayIncident(incident, relayIncident, monitor)];
   });
-  const parentIds = new Set(incidents.map(({ parentIncidentId }) => parentIncidentId));
-  return incidents.filter(
-    ({ id, monitorId }) => monitorId !== null || parentIds.has(id) || storedById.has(id),
-  );
+  const relatedById = indexRelatedIncidents(incidents);
+  return incidents.flatMap((incident) => {
+    const members = getMemberIncidents(incident, relatedById.get(incident.id) ?? []);
+    if (members.length === 0 && !storedById.has(incident.id)) return [];
+    const alertedMonitorIds = members
+      .filter(({ resolvedAt }) => resolvedAt === null || incident.resolvedAt !== null)
+      .flatMap((member) => member.alertedMonitorIds);
+    return [{ ...incident, alertedMonitorIds }];
+  });
 }
 
 /** Returns the rows to store. Merging the same `relayIncidents` into the result changes nothing. */
@@ -81,9 +105,17 @@ export function mergeRelayIncidents(input: MergeInput): PhoneIncident[] {
   const acknowledgedIncidents = pendingAcknowledgementIds.flatMap((incidentId) =>
     applyAcknowledgement([...mergedById.values()], incidentId, now),
   );
+  // The relay has no incident of a monitor that it no longer has, such as those of a locked integration.
+  const lockedIds = new Set(
+    input.monitors.filter(({ isLocked }) => isLocked).flatMap(({ id, groupId }) => [id, groupId]),
+  );
   const closedIncidents = storedIncidents
     .filter(({ id, owner, resolvedAt }) => owner === 'relay' && resolvedAt === null && !mergedById.has(id))
-    .map((incident) => ({ ...incident, resolvedAt: Math.max(now, incident.startedAt) }));
+    .map((incident): PhoneIncident => ({
+      ...incident,
+      resolvedAt: Math.max(now, incident.startedAt),
+      closeReason: lockedIds.has(incident.monitorId ?? incident.groupId) ? 'locked' : 'removed',
+    }));
   for (const incident of [...acknowledgedIncidents, ...closedIncidents])
     mergedById.set(incident.id, incident);
 

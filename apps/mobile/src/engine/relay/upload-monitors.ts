@@ -1,15 +1,16 @@
-import type { AlertPolicy } from '@uptime/core/alerting/alert-policy';
+import type { AlertPolicies, AlertPolicy } from '@uptime/core/alerting/alert-policy';
 import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { type InboundConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import {
   type AlertSettings,
   type InboundMonitorInput,
+  type MonitorReference,
   putMonitorsResponseSchema,
 } from '@uptime/core/relay/monitors';
 import { z } from 'zod';
 
-import { queryMonitors } from '../../database/tables/monitors';
+import { queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
 import { defineSetting, putSetting, querySetting } from '../../database/tables/settings';
 import { applyChanges } from '../../database/transaction';
 import type { Services } from '../../services/services';
@@ -32,6 +33,23 @@ export const UPLOADED_MONITORS_SETTING = defineSetting(
   [],
 );
 
+/** Returns, by monitor id, the reference by which the relay knows each dependency in `policies`. */
+export async function loadDependencyReferences(
+  { database }: Services,
+  policies: AlertPolicies,
+): Promise<ReadonlyMap<string | null, MonitorReference>> {
+  const ids = new Set([...policies.values()].flatMap(({ dependsOnMonitorId }) => dependsOnMonitorId ?? []));
+  if (ids.size === 0) return new Map();
+  return new Map(
+    (await queryMonitorsById(database, [...ids]).fetch()).map(({ id, config }) => [
+      id,
+      config.type === 'external'
+        ? { integrationId: config.integrationId, remoteId: config.remoteId }
+        : { monitorId: id },
+    ]),
+  );
+}
+
 export function buildAlertSettings(policy: AlertPolicy): AlertSettings {
   return {
     isCritical: policy.isCritical,
@@ -48,6 +66,7 @@ function buildInboundMonitor(
   monitor: Monitor,
   config: InboundConfig,
   policy: AlertPolicy,
+  dependsOn: MonitorReference | undefined,
 ): InboundMonitorInput {
   const cron = config.type === 'heartbeat' ? config.cron : null;
   return {
@@ -63,6 +82,7 @@ function buildInboundMonitor(
     groupName: policy.group?.name,
     isPaused: !isMonitorActive(monitor),
     ...buildAlertSettings(policy),
+    dependsOn,
   };
 }
 
@@ -70,10 +90,11 @@ export async function loadDesiredMonitors(services: Services): Promise<InboundMo
   const monitors = (await queryMonitors(services.database).fetch()).filter(isRelayMonitor);
   if (monitors.length === 0) return [];
   const policies = await loadAlertPolicies(services, monitors);
+  const references = await loadDependencyReferences(services, policies);
   return monitors.flatMap((monitor) => {
     const policy = policies.get(monitor.id);
     return policy && isInboundConfig(monitor.config)
-      ? [buildInboundMonitor(monitor, monitor.config, policy)]
+      ? [buildInboundMonitor(monitor, monitor.config, policy, references.get(policy.dependsOnMonitorId))]
       : [];
   });
 }

@@ -10,6 +10,7 @@ import { deleteRow, putRow } from '../../../database/transaction';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { deleteMonitors } from '../../../engine/edits/delete-monitors';
 import { deleteGroup } from '../../../engine/edits/edit-groups';
+import { assertValidDependencies } from '../../../engine/edits/validate-dependencies';
 import { fetchExternalMonitors, getInheritedFields } from '../../../engine/integrations/external-monitors';
 import {
   buildDiffUpdates,
@@ -32,6 +33,7 @@ async function buildFieldChanges(
 ): Promise<AppChange[]> {
   const snapshot = await loadIntegrationSnapshot(services, await fetchIntegration(services, integrationId));
   const integration = { ...snapshot.integration, ...fields };
+  await assertValidDependencies(services.database, { integrations: [integration] });
   const group = await queryGroup(services.database, integrationId).fetch();
   const isTakeover = hasRealTimeAlerts(snapshot.integration) && !hasRealTimeAlerts(integration);
   return [
