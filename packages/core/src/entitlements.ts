@@ -47,10 +47,15 @@ export function assertPaidFeature(plan: Plan, feature: PaidFeature): void {
 export interface LockCandidate {
   id: string;
   createdAt: number;
+  isLocked: boolean;
+  isPaused?: boolean;
   isCritical?: boolean;
 }
 
-/** Returns the ids beyond the plan's limit. Critical items stay active first, then the oldest. */
+/**
+ * Returns the ids beyond the plan's limit. An active item keeps its slot, because that can be the user's choice.
+ * After that, running items go before paused ones, then critical ones, then the oldest.
+ */
 export function selectLockedIds(
   plan: Plan,
   resource: LimitedResource,
@@ -58,6 +63,8 @@ export function selectLockedIds(
 ): Set<string> {
   const byPriority = [...candidates].sort(
     (first, second) =>
+      Number(first.isLocked) - Number(second.isLocked) ||
+      Number(first.isPaused ?? false) - Number(second.isPaused ?? false) ||
       Number(second.isCritical ?? false) - Number(first.isCritical ?? false) ||
       first.createdAt - second.createdAt,
   );

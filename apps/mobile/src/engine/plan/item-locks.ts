@@ -1,83 +1,94 @@
-import {
-  assertWithinLimit,
-  getRemainingCount,
-  type LimitedResource,
-  type Plan,
-  selectLockedIds,
-} from '@uptime/core/entitlements';
+import { assertWithinLimit, getRemainingCount, type Plan, selectLockedIds } from '@uptime/core/entitlements';
 import type { Monitor } from '@uptime/core/monitors/monitor';
+import { formatCount } from '@uptime/core/text';
+import { UserFacingError } from '@uptime/core/user-error';
+import { z } from 'zod';
 
 import { integrationsTable, queryIntegrations } from '../../database/tables/integrations';
 import { queryMonitors } from '../../database/tables/monitors';
 import { queryServers, serversTable } from '../../database/tables/servers';
-import { putRow, runTransaction } from '../../database/transaction';
+import { defineSetting, putSetting } from '../../database/tables/settings';
+import { putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
+import { commitChanges } from '../commit/commit-changes';
 import { getPlan } from '../context/plan';
-import { updateMonitors } from '../edits/update-monitors';
-import { runExclusive } from '../runtime/concurrency';
-import { fetchLimitedItems, LIMITED_RESOURCES, type LimitedItem, type LimitedItems } from './limited-items';
+import { loadStatusContext } from '../context/status-context';
+import { buildEditUpdate } from '../monitors/edit-updates';
+import type { AppChange } from '../monitors/store-changes';
+import {
+  fetchLimitedItems,
+  LIMITED_RESOURCES,
+  type LimitedItem,
+  type LimitedItems,
+  RESOURCE_NOUNS,
+} from './limited-items';
 
-const MUTEX_KEY = 'itemLocks';
+/** The notification of a lapse is `unsent` until the OS has shown it. Choosing the active items ends the notice. */
+export const LAPSE_NOTICE_SETTING = defineSetting(
+  'lapseNotice',
+  z.enum(['unsent', 'sent', 'answered']),
+  'sent',
+);
 
 /** An integration's monitors are locked together with the integration. */
 export function isMonitorInLockSet({ id, config }: Monitor, lockedIds: ReadonlySet<string>): boolean {
   return lockedIds.has(config.type === 'external' ? config.integrationId : id);
 }
 
-/** While the items exceed the limit, a locked item stays locked, because that can be the user's choice. */
-function selectResourceLocks(plan: Plan, resource: LimitedResource, items: readonly LimitedItem[]): string[] {
-  if (items.length <= getRemainingCount(plan, resource, 0)) return [];
-  const activeItems = items.filter(({ isLocked }) => !isLocked);
-  const excessIds = selectLockedIds(plan, resource, activeItems);
-  return items.filter(({ id, isLocked }) => isLocked || excessIds.has(id)).map(({ id }) => id);
-}
-
 export function selectPlanLocks(plan: Plan, items: LimitedItems): Set<string> {
   return new Set(
-    LIMITED_RESOURCES.flatMap((resource) => selectResourceLocks(plan, resource, items[resource])),
+    LIMITED_RESOURCES.flatMap((resource) => [...selectLockedIds(plan, resource, items[resource])]),
   );
 }
 
-async function storeLocks(services: Services, items: LimitedItems, lockedIds: Set<string>): Promise<void> {
-  const { database } = services;
-  const changedMonitorIds = (await queryMonitors(database).fetch())
-    .filter((monitor) => monitor.isLocked !== isMonitorInLockSet(monitor, lockedIds))
-    .map(({ id }) => id);
-  const hasOtherChanges = [...items.integrations, ...items.servers].some(
-    ({ id, isLocked }) => isLocked !== lockedIds.has(id),
+/** Returns a change for each row whose lock differs from `lockedIds`. */
+async function buildLockChanges(services: Services, lockedIds: ReadonlySet<string>): Promise<AppChange[]> {
+  const { database, clock } = services;
+  const hasLockChanged = ({ id, isLocked }: LimitedItem): boolean => isLocked !== lockedIds.has(id);
+  const integrations = (await queryIntegrations(database).fetch()).filter(hasLockChanged);
+  const servers = (await queryServers(database).fetch()).filter(hasLockChanged);
+  const monitors = (await queryMonitors(database).fetch()).filter(
+    (monitor) => monitor.isLocked !== isMonitorInLockSet(monitor, lockedIds),
   );
-  if (changedMonitorIds.length === 0 && !hasOtherChanges) return;
-
-  await runTransaction(database, async () => {
-    const integrations = await queryIntegrations(database).fetch();
-    const servers = await queryServers(database).fetch();
-    return [
-      ...integrations.map((row) => putRow(integrationsTable, { ...row, isLocked: lockedIds.has(row.id) })),
-      ...servers.map((row) => putRow(serversTable, { ...row, isLocked: lockedIds.has(row.id) })),
-    ];
-  });
-  await updateMonitors(services, changedMonitorIds, (monitor) => ({
-    isLocked: isMonitorInLockSet(monitor, lockedIds),
-  }));
+  const context = await loadStatusContext(services);
+  return [
+    ...integrations.map((row) => putRow(integrationsTable, { ...row, isLocked: !row.isLocked })),
+    ...servers.map((row) => putRow(serversTable, { ...row, isLocked: !row.isLocked })),
+    ...monitors.map((row) => buildEditUpdate(row, { isLocked: !row.isLocked }, context, clock.now())),
+  ];
 }
 
-/** Locks what exceeds the stored plan's limits, and unlocks each resource whose items all fit. Idempotent. */
-export function enforcePlanLimits(services: Services): Promise<void> {
-  return runExclusive(services, MUTEX_KEY, async () => {
-    const items = await fetchLimitedItems(services.database);
-    await storeLocks(services, items, selectPlanLocks(await getPlan(services), items));
-  });
+async function buildPlanLockChanges(services: Services): Promise<AppChange[]> {
+  const items = await fetchLimitedItems(services.database);
+  return buildLockChanges(services, selectPlanLocks(await getPlan(services), items));
 }
 
-/** Locks every item that is not in `activeIds`. Throws `PlanLimitError` when `activeIds` exceeds a limit. */
+/** Locks what exceeds the stored plan's limits, and unlocks an item for each free slot. Idempotent. */
+export async function enforcePlanLimits(services: Services): Promise<void> {
+  const hasChanges = (await buildPlanLockChanges(services)).length > 0;
+  if (hasChanges) await commitChanges(services, () => buildPlanLockChanges(services));
+}
+
+/**
+ * Locks every item that is not in `activeIds`. Throws `PlanLimitError` when `activeIds` exceeds a limit, and
+ * `UserFacingError` when it leaves a slot free, which `enforcePlanLimits` would fill.
+ */
 export function chooseActiveItems(services: Services, activeIds: ReadonlySet<string>): Promise<void> {
-  return runExclusive(services, MUTEX_KEY, async () => {
+  return commitChanges(services, async () => {
     const items = await fetchLimitedItems(services.database);
     const plan = await getPlan(services);
     for (const resource of LIMITED_RESOURCES) {
-      assertWithinLimit(plan, resource, 0, items[resource].filter(({ id }) => activeIds.has(id)).length);
+      const activeCount = items[resource].filter(({ id }) => activeIds.has(id)).length;
+      assertWithinLimit(plan, resource, 0, activeCount);
+      const missingCount = Math.min(
+        items[resource].length - activeCount,
+        getRemainingCount(plan, resource, activeCount),
+      );
+      if (missingCount > 0)
+        throw new UserFacingError(`Choose ${formatCount(missingCount, `more ${RESOURCE_NOUNS[resource]}`)}.`);
     }
     const allIds = LIMITED_RESOURCES.flatMap((resource) => items[resource].map(({ id }) => id));
-    await storeLocks(services, items, new Set(allIds.filter((id) => !activeIds.has(id))));
+    const lockedIds = new Set(allIds.filter((id) => !activeIds.has(id)));
+    return [...(await buildLockChanges(services, lockedIds)), putSetting(LAPSE_NOTICE_SETTING, 'answered')];
   });
 }

@@ -11,7 +11,6 @@ import { queryServers } from '../../database/tables/servers';
 /** A monitor, integration or server, as far as the free plan's limits are concerned. */
 export interface LimitedItem extends LockCandidate {
   name: string;
-  isLocked: boolean;
 }
 
 export type LimitedItems = Record<LimitedResource, readonly LimitedItem[]>;

@@ -20,7 +20,7 @@ import { updateMonitors } from '../edits/update-monitors';
 import { syncGeofences } from '../geofences/sync-geofences';
 import { chooseActiveItems } from './item-locks';
 import { fetchLimitedItems } from './limited-items';
-import { verifyPlan } from './verify-plan';
+import { activateCompletedPurchase, verifyPlan } from './verify-plan';
 
 const CHOSEN_IDS = ['storefront', 'nas', 'backup', 'pi-hole', 'scrub', 'kuma', 'web-01'];
 
@@ -82,6 +82,15 @@ describe('when the store confirms the expiry', () => {
     expect(await fetchLockedIds()).toEqual(['api', 'pi-hole', 'scrub', 'web-01']);
   });
 
+  it('locks a paused critical monitor before a running one that is not critical', async () => {
+    await updateMonitors(services, ['api'], () => ({ isPaused: true }));
+    await updateMonitors(services, ['backup', 'pi-hole'], () => ({ isCritical: false }));
+
+    await verifyPlan(services);
+
+    expect(await fetchLockedIds()).toEqual(['api', 'pi-hole', 'scrub', 'web-01']);
+  });
+
   it('locks the monitors of a locked integration', async () => {
     await insertRows(services, integrationsTable, [
       buildIntegration({ id: 'older', createdAt: START_AT - 1 }),
@@ -110,6 +119,36 @@ describe('when the store confirms the expiry', () => {
   });
 });
 
+describe('after the OS rejected the lapse notification', () => {
+  beforeEach(async () => {
+    jest.spyOn(services.notifications, 'presentAlert').mockRejectedValueOnce(new Error('Rejected'));
+    jest.spyOn(services.crashReporter, 'reportError').mockImplementationOnce(() => undefined);
+    await verifyPlan(services);
+  });
+
+  it('sends it at the next verification, even when the store is unreachable', async () => {
+    services.purchases.isStoreAvailable = false;
+
+    await verifyPlan(services);
+
+    expect(getDeliveredTitles(services)).toEqual(['Your Pro plan has ended']);
+  });
+
+  it('sends it from the background task', async () => {
+    await activateCompletedPurchase(services);
+
+    expect(getDeliveredTitles(services)).toEqual(['Your Pro plan has ended']);
+  });
+
+  it('drops it after an upgrade', async () => {
+    await purchasePlan(services);
+
+    await verifyPlan(services);
+
+    expect(getDeliveredTitles(services)).toEqual([]);
+  });
+});
+
 describe('after a lapse', () => {
   beforeEach(() => verifyPlan(services));
 
@@ -133,21 +172,20 @@ describe('after a lapse', () => {
     );
   });
 
-  it('lets another monitor be unlocked after a deletion', async () => {
+  it('refuses a choice that leaves a slot unused', async () => {
+    await expect(chooseActiveItems(services, new Set(CHOSEN_IDS.slice(1)))).rejects.toThrow(
+      'Choose 1 more monitor.',
+    );
+  });
+
+  it('gives the slot of a deleted monitor to the next one', async () => {
     await deleteMonitors(services, ['api']);
 
-    await chooseActiveItems(
-      services,
-      new Set(['postgresql', 'certificate', 'storefront', 'nas', 'scrub', 'kuma', 'db-01']),
-    );
-
-    expect(await fetchLockedIds()).toEqual(['backup', 'pi-hole', 'web-01']);
+    expect(await fetchLockedIds()).toEqual(['pi-hole', 'scrub', 'web-01']);
   });
 
   it('unlocks all monitors once they fit the limit', async () => {
     await deleteMonitors(services, ['api', 'postgresql', 'certificate']);
-
-    await verifyPlan(services);
 
     expect(await fetchLockedIds()).toEqual(['web-01']);
   });

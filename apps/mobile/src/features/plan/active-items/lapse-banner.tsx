@@ -8,8 +8,9 @@ import type { ReactNode } from 'react';
 import { Banner } from '../../../components/banner';
 import { queryIntegrations } from '../../../database/tables/integrations';
 import { queryServers } from '../../../database/tables/servers';
+import { LAPSE_NOTICE_SETTING } from '../../../engine/plan/item-locks';
 import { describeLockedItems, queryOwnMonitors } from '../../../engine/plan/limited-items';
-import { useLiveQuery } from '../../../hooks/use-live-query';
+import { useLiveQuery, useSetting } from '../../../hooks/use-live-query';
 
 export interface LimitedRows {
   monitors: Monitor[];
@@ -25,7 +26,7 @@ export function useLimitedItems(): LimitedRows | undefined {
   return monitors && integrations && servers && { monitors, integrations, servers };
 }
 
-export function LapseBanner(): ReactNode {
+export function LockedItemsBanner(): ReactNode {
   const items = useLimitedItems();
   const description = items === undefined ? null : describeLockedItems(items);
   if (description === null) return null;
@@ -38,4 +39,10 @@ export function LapseBanner(): ReactNode {
       action={{ label: 'Choose', onPress: () => router.navigate('/active-items') }}
     />
   );
+}
+
+/** Shows the locked items until the user has chosen which stay active. */
+export function LapseBanner(): ReactNode {
+  const notice = useSetting(LAPSE_NOTICE_SETTING);
+  return notice === undefined || notice === 'answered' ? null : <LockedItemsBanner />;
 }
