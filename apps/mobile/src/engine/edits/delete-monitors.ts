@@ -1,22 +1,37 @@
 import { getMemberIncidents } from '@uptime/core/alerting/incident';
+import { clearInvalidDependencies } from '@uptime/core/monitors/dependency-validation';
+import { isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
 
 import { deleteMonitorResults } from '../../database/tables/check-results';
+import { groupsTable } from '../../database/tables/groups';
 import { hourlyAggregatesTable, queryHourlyAggregates } from '../../database/tables/hourly-aggregates';
 import {
   incidentsTable,
   queryChildIncidents,
+  queryDependentIncidents,
   queryIncidentsById,
   queryMonitorIncidents,
 } from '../../database/tables/incidents';
 import { maintenanceWindowsTable, queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
-import { monitorsTable } from '../../database/tables/monitors';
+import { monitorsTable, queryMonitorsById } from '../../database/tables/monitors';
 import { type Change, deleteRow, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { commitChanges } from '../commit/commit-changes';
 import { buildDailyTotalChanges } from '../history/history-changes';
+import type { MonitorUpdate } from '../monitors/store-changes';
+import { enforcePlanLimits } from '../plan/item-locks';
 import { listSecretDeletions } from '../secrets/secrets';
+import { fetchDependencyRows } from './validate-dependencies';
 
-/** A group incident is deleted with its last child, and resolves silently with its last unresolved child. */
+/** Ends the monitor's part in the phone's group incident. The deletion of its rows overrides the rest of the update. */
+function buildRemovalUpdate(monitor: Monitor): MonitorUpdate {
+  return { monitor, transition: 'close', closeReason: 'removed', periods: [], results: [] };
+}
+
+/**
+ * A group incident is deleted with its last child. The copy of one that the relay owns closes with its last
+ * unresolved child, as the relay's will after the next upload.
+ */
 async function buildIncidentChanges(
   { database, clock }: Services,
   monitorIds: readonly string[],
@@ -32,15 +47,31 @@ async function buildIncidentChanges(
   const parentChanges = parents.flatMap((parent) => {
     const children = getMemberIncidents(parent, remainingChildren);
     if (children.length === 0) return [deleteRow(incidentsTable, parent.id)];
-    if (children.some(({ resolvedAt }) => resolvedAt === null)) return [];
-    return [
-      putRow(incidentsTable, {
-        ...parent,
-        resolvedAt: parent.resolvedAt ?? Math.max(clock.now(), parent.startedAt),
-      }),
-    ];
+    const hasEnded = parent.resolvedAt === null && children.every(({ resolvedAt }) => resolvedAt !== null);
+    if (parent.owner === 'phone' || !hasEnded) return [];
+    const resolvedAt = Math.max(clock.now(), parent.startedAt);
+    return [putRow(incidentsTable, { ...parent, resolvedAt, closeReason: 'removed' })];
   });
-  return [...incidents.map(({ id }) => deleteRow(incidentsTable, id)), ...parentChanges];
+  // `applyDependencies` updates the cause of an unresolved incident.
+  const dependentChanges = (await queryDependentIncidents(database, [...deletedIds]).fetch())
+    .filter(({ resolvedAt }) => resolvedAt !== null)
+    .map((incident) => putRow(incidentsTable, { ...incident, causeIncidentId: null }));
+  return [...dependentChanges, ...incidents.map(({ id }) => deleteRow(incidentsTable, id)), ...parentChanges];
+}
+
+async function buildDependencyChanges(
+  { database }: Services,
+  monitorIds: readonly string[],
+): Promise<Change[]> {
+  const deletedIds = new Set(monitorIds);
+  const stored = await fetchDependencyRows(database);
+  const storedRows = new Set([...stored.monitors, ...stored.groups]);
+  const remainingMonitors = stored.monitors.filter(({ id }) => !deletedIds.has(id));
+  const { monitors, groups } = clearInvalidDependencies({ ...stored, monitors: remainingMonitors });
+  return [
+    ...monitors.filter((row) => !storedRows.has(row)).map((row) => putRow(monitorsTable, row)),
+    ...groups.filter((row) => !storedRows.has(row)).map((row) => putRow(groupsTable, row)),
+  ];
 }
 
 async function buildWindowChanges({ database }: Services, monitorIds: readonly string[]): Promise<Change[]> {
@@ -64,15 +95,20 @@ async function deleteHistory(services: Services, monitorId: string): Promise<voi
 
 /** History goes last because it is large. If the app ends before that, pruning removes the rest. */
 export async function deleteMonitors(services: Services, monitorIds: readonly string[]): Promise<void> {
+  const monitorsQuery = queryMonitorsById(services.database, monitorIds);
+  const freesPlanSlot = (await monitorsQuery.fetch()).some(isOwnMonitor);
   const deletions = monitorIds.flatMap((id) => listSecretDeletions('monitor', id));
   await commitChanges(
     services,
     async () => [
+      ...(await monitorsQuery.fetch()).map(buildRemovalUpdate),
       ...monitorIds.map((id) => deleteRow(monitorsTable, id)),
       ...(await buildIncidentChanges(services, monitorIds)),
+      ...(await buildDependencyChanges(services, monitorIds)),
       ...(await buildWindowChanges(services, monitorIds)),
     ],
     deletions,
   );
+  if (freesPlanSlot) await enforcePlanLimits(services);
   for (const monitorId of monitorIds) await deleteHistory(services, monitorId);
 }

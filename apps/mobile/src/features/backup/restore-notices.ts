@@ -7,6 +7,7 @@ import { isUrlMasked } from '@uptime/core/url-secrets';
 import type { LucideIcon } from 'lucide-react-native';
 import CircleMinus from 'lucide-react-native/icons/circle-minus';
 import CirclePause from 'lucide-react-native/icons/circle-pause';
+import CornerDownRight from 'lucide-react-native/icons/corner-down-right';
 import HeartPulse from 'lucide-react-native/icons/heart-pulse';
 import KeyRound from 'lucide-react-native/icons/key-round';
 import Link from 'lucide-react-native/icons/link';
@@ -39,6 +40,10 @@ function countPausedMonitors({ monitors }: Configuration): number {
   return monitors.filter(({ isPaused }) => isPaused).length;
 }
 
+function countDependencies({ monitors, groups }: Configuration): number {
+  return [...monitors, ...groups].filter(({ dependsOnMonitorId }) => dependsOnMonitorId !== null).length;
+}
+
 function countIncompleteUrls({ content, secretEntries }: RestoreSource): number {
   const completeIds = new Set(
     secretEntries.filter(({ kind }) => kind === 'httpUrl').map(({ ownerId }) => ownerId),
@@ -59,6 +64,7 @@ export function buildRestoreNotices(
   const inboundCount = content.monitors.filter(isRelayMonitor).length;
   const incompleteUrlCount = countIncompleteUrls(source);
   const pausedCount = countPausedMonitors(content) - countPausedMonitors(source.content);
+  const clearedDependencyCount = countDependencies(source.content) - countDependencies(content);
   const lockDescription = describeLockedItems({
     ...content,
     monitors: content.monitors.filter(isOwnMonitor),
@@ -95,6 +101,11 @@ export function buildRestoreNotices(
       icon: CirclePause,
       title: `${formatCount(pausedCount, 'monitor')} paused`,
       message: 'Resume each one and trust its certificate again.',
+    },
+    clearedDependencyCount > 0 && {
+      icon: CornerDownRight,
+      title: `${formatCount(clearedDependencyCount, '“Depends on” setting')} cleared`,
+      message: 'They need a service’s real-time alerts, which an export turns off, or are not valid.',
     },
     lockDescription !== null && {
       icon: Lock,

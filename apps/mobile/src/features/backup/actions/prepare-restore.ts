@@ -4,6 +4,7 @@ import type { Plan } from '@uptime/core/entitlements';
 import type { Configuration, ExportContent } from '@uptime/core/export/export-format';
 import type { ParsedDocument } from '@uptime/core/export/export-parser';
 import { collectIds } from '@uptime/core/export/export-references';
+import { clearInvalidDependencies } from '@uptime/core/monitors/dependency-validation';
 import { isActiveOnRelay, isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { isMonitorActive, isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
 import { isCheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
@@ -18,7 +19,12 @@ function resetState(monitor: Monitor, statusChangedAt: number): Monitor {
 }
 
 function closeIncident(incident: PhoneIncident, closedAt: number): PhoneIncident {
-  return { ...incident, resolvedAt: Math.max(incident.startedAt, closedAt), scheduledAlertRecords: [] };
+  return {
+    ...incident,
+    resolvedAt: Math.max(incident.startedAt, closedAt),
+    closeReason: 'restored',
+    scheduledAlertRecords: [],
+  };
 }
 
 function adaptPlainExport(content: ExportContent, stored: Configuration): ExportContent {
@@ -74,10 +80,9 @@ export function prepareRestore(
   plan: Plan,
 ): ExportContent {
   const isBackup = backupSecrets !== null;
-  return applyPlanLocks(
-    closeOutdatedIncidents(isBackup ? content : adaptPlainExport(content, stored), isBackup),
-    plan,
-  );
+  // A plain export turns real-time alerts off, which moves an integration's monitors to the phone.
+  const validContent = clearInvalidDependencies(isBackup ? content : adaptPlainExport(content, stored));
+  return applyPlanLocks(closeOutdatedIncidents(validContent, isBackup), plan);
 }
 
 /** The phone keeps its history of `monitor`, to which an older state would add the same changes and time again. */

@@ -506,3 +506,29 @@ describe.each([
     });
   });
 });
+
+describe('dependencies', () => {
+  const externalConfig = { type: 'external', integrationId: 'kuma', remoteId: '1', target: null } as const;
+  const scriptConfig = { type: 'script', pingToken: 'Hn5cRw9eUj2Ao6Vx4GzM1g', graceSec: 60 } as const;
+
+  beforeEach(async () => {
+    oldPhone = createTestServices();
+    await insertRows(oldPhone, integrationsTable, [buildIntegration({ hasWebhook: true })]);
+    await insertRows(oldPhone, monitorsTable, [
+      buildMonitor({ id: 'proxy', config: externalConfig }),
+      buildMonitor({ id: 'wiki', dependsOnMonitorId: 'proxy' }),
+      buildMonitor({ id: 'dump', config: scriptConfig, dependsOnMonitorId: 'proxy' }),
+      buildMonitor({ id: 'orphan', dependsOnMonitorId: 'missing' }),
+    ]);
+  });
+
+  it.each([
+    ['keeps a valid one', 'wiki', 'proxy'],
+    ['clears one that needs real-time alerts', 'dump', null],
+    ['clears one whose monitor the file lacks', 'orphan', null],
+  ])('%s', async (_title, monitorId, expectedId) => {
+    await restoreFile(newPhone, await exportJson(oldPhone));
+
+    expect((await fetchMonitor(newPhone, monitorId)).dependsOnMonitorId).toBe(expectedId);
+  });
+});

@@ -25,6 +25,7 @@ import { RELAY_SYNCED_AT_SETTING } from '../../../engine/context/status-context'
 import { awaitAndReportErrors } from '../../../engine/delivery/app-failures';
 import { syncGeofences } from '../../../engine/geofences/sync-geofences';
 import { getSyncStateSetting, INITIAL_SYNC_STATE } from '../../../engine/integrations/sync-state';
+import { LAPSE_NOTICE_SETTING } from '../../../engine/plan/item-locks';
 import {
   buildPendingTransferEntry,
   sendPendingTransfer,
@@ -66,6 +67,8 @@ async function buildRowChanges(services: Services, content: ExportContent): Prom
     // The time of this phone's last listing must not be attributed to the file's older statuses.
     ...content.integrations.map(({ id }) => putSetting(getSyncStateSetting(id), INITIAL_SYNC_STATE)),
     putSetting(RELAY_SYNCED_AT_SETTING, null),
+    // An earlier choice of active items does not cover the file's.
+    putSetting(LAPSE_NOTICE_SETTING, 'sent'),
     putSetting(IS_ONBOARDED_SETTING, true),
   ];
 }
