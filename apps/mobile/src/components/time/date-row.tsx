@@ -61,7 +61,7 @@ function DayCell({ day, date, onChange }: CalendarProps & { day: Date }): ReactN
   );
 }
 
-function Calendar({ date, onChange }: CalendarProps): ReactNode {
+export function Calendar({ date, onChange }: CalendarProps): ReactNode {
   const [month, setMonth] = useState(() => startOfMonth(date));
   const firstDay = startOfISOWeek(month);
   return (
@@ -104,11 +104,15 @@ function Calendar({ date, onChange }: CalendarProps): ReactNode {
   );
 }
 
+export function formatCalendarDate(date: number): string {
+  return format(date, 'EEE d MMM yyyy');
+}
+
 export function DateRow({ title, date, onChange }: CalendarProps & { title: string }): ReactNode {
   const [isOpen, setIsOpen] = useState(false);
   return (
     <>
-      <ListRow title={title} value={format(date, 'EEE d MMM yyyy')} onPress={() => setIsOpen(true)} />
+      <ListRow title={title} value={formatCalendarDate(date)} onPress={() => setIsOpen(true)} />
       <Sheet title={title} isVisible={isOpen} onClose={() => setIsOpen(false)}>
         <Calendar
           date={date}

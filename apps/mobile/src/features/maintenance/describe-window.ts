@@ -1,10 +1,11 @@
+import { formatTimeOfDay } from '@uptime/core/time-of-day';
 import { getNextOccurrence, type MaintenanceSchedule } from '@uptime/core/monitors/maintenance-window';
 import { formatNameList } from '@uptime/core/text';
 import { formatDuration } from '@uptime/core/time';
 
 import { formatTimeZone } from '../../components/time/zoned-time';
 import { formatDayAndTime } from '../../components/time-text';
-import { formatTimeOfDay, type WindowScope } from './actions/window-form';
+import type { WindowScope } from './actions/window-form';
 import type { ScopeOptions } from './use-scope-options';
 
 export const WEEKDAYS = [

@@ -29,9 +29,9 @@ import {
 } from './actions/edit-windows';
 import {
   convertToWindowValues,
+  createWindowFormSchema,
   createWindowValues,
   DEFAULT_WINDOW_NAME,
-  windowFormSchema,
   type WindowFormValues,
 } from './actions/window-form';
 import { ScheduleSection } from './schedule-section';
@@ -59,7 +59,8 @@ function WindowForm({ initialWindow, initialValues, scopeOptions }: WindowFormPr
   const services = useServices();
   const showToast = useToast();
   const navigateBack = useNavigateBack();
-  const form = useForm({ defaultValues: initialValues, resolver: zodResolver(windowFormSchema) });
+  const schema = createWindowFormSchema(initialWindow?.schedule ?? null, () => services.clock.now());
+  const form = useForm({ defaultValues: initialValues, resolver: zodResolver(schema) });
   useErrorRevalidation(form);
   const isSavedRef = useRef(false);
   const [isDeleting, setIsDeleting] = useState(false);

@@ -4,8 +4,8 @@ import { START_AT } from '@uptime/dev/builders';
 
 import {
   convertToWindowValues,
+  createWindowFormSchema,
   createWindowValues,
-  parseTimeOfDay,
   windowFormSchema,
   type WindowFormValues,
 } from './window-form';
@@ -17,23 +17,6 @@ const WEEKLY_VALUES: WindowFormValues = {
   weekdays: [0],
   timeZone: 'Europe/Berlin',
 };
-
-describe('parseTimeOfDay', () => {
-  it.each([
-    ['2', 120],
-    [' 02:30 ', 150],
-    ['230', 150],
-    ['2.30 PM', 870],
-    ['12am', 0],
-    ['24:00', 0],
-  ])('parses %j', (text, value) => {
-    expect(parseTimeOfDay(text)).toEqual({ isValid: true, value });
-  });
-
-  it.each(['', '24:01', '2:60', '2:5', '13 pm', 'noon'])('rejects %j', (text) => {
-    expect(parseTimeOfDay(text).isValid).toBe(false);
-  });
-});
 
 describe('windowFormSchema', () => {
   it('defaults to the next hour', () => {
@@ -75,5 +58,29 @@ describe('windowFormSchema', () => {
     const { error } = windowFormSchema.safeParse({ ...DEFAULT_VALUES, ...values });
 
     expect(error?.issues.map(({ path }) => path[0])).toEqual([expectedField]);
+  });
+});
+
+describe('a one-off window that is over', () => {
+  const getNow = (): number => START_AT + HOUR_MS;
+
+  it('is refused when it is new', () => {
+    const { error } = createWindowFormSchema(null, getNow).safeParse(DEFAULT_VALUES);
+
+    expect(error?.issues).toMatchObject([
+      { path: ['endTime'], message: 'That time has passed. Choose a later date or time.' },
+    ]);
+  });
+
+  it('is refused when it was moved there', () => {
+    const stored = { kind: 'once', startAt: START_AT + 5 * HOUR_MS, endAt: START_AT + 6 * HOUR_MS } as const;
+
+    expect(createWindowFormSchema(stored, getNow).safeParse(DEFAULT_VALUES).success).toBe(false);
+  });
+
+  it('is accepted when it was ended early', () => {
+    const stored = { kind: 'once', startAt: START_AT, endAt: START_AT + 6 * HOUR_MS } as const;
+
+    expect(createWindowFormSchema(stored, getNow).safeParse(DEFAULT_VALUES).success).toBe(true);
   });
 });

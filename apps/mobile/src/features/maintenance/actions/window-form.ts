@@ -1,39 +1,20 @@
 import { createTextSchema, optionalNameSchema, unwrapResult } from '@uptime/checks/targets/field-schemas';
-import { acceptValue, rejectInput } from '@uptime/checks/targets/parse-result';
 import type { MaintenanceSchedule, MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
 import { getDeviceTimeZone, HOUR_MS } from '@uptime/core/time';
-import type { ParseResult } from '@uptime/core/user-error';
+import {
+  combineDateAndTime,
+  formatTimeOfDay,
+  MINUTES_PER_DAY,
+  parseTimeOfDay,
+} from '@uptime/core/time-of-day';
 import { format } from 'date-fns/format';
-import { set } from 'date-fns/set';
 import { startOfDay } from 'date-fns/startOfDay';
 import { z } from 'zod';
 
 export const DEFAULT_WINDOW_NAME = 'Maintenance';
-const MINUTES_PER_DAY = 24 * 60;
-const TIME_PATTERN = /^(\d{1,2})(?:[:.h ]?([0-5]\d))?\s*(?:([ap])\.?m\.?)?$/;
 
 export type WindowFields = Omit<MaintenanceWindow, 'id'>;
 export type WindowScope = Pick<MaintenanceWindow, 'monitorIds' | 'groupIds'>;
-
-/** Parses "2", "02:30", "0230", "2.30 pm" or "24:00" to minutes after midnight. */
-export function parseTimeOfDay(text: string): ParseResult<number> {
-  const [, hourText, minuteText = '0', dayPeriod] = TIME_PATTERN.exec(text.trim().toLowerCase()) ?? [];
-  const hour = Number(hourText);
-  const minute = Number(minuteText);
-  if (dayPeriod === undefined && hour * 60 + minute <= MINUTES_PER_DAY) {
-    return acceptValue((hour * 60 + minute) % MINUTES_PER_DAY);
-  }
-  if (dayPeriod !== undefined && hour >= 1 && hour <= 12) {
-    return acceptValue(((hour % 12) + (dayPeriod === 'p' ? 12 : 0)) * 60 + minute);
-  }
-  return rejectInput('Enter a time, such as 02:00 or 22:30.');
-}
-
-/** Formats as "02:30". A `minuteOfDay` past midnight wraps around. */
-export function formatTimeOfDay(minuteOfDay: number): string {
-  const parts = [Math.floor(minuteOfDay / 60) % 24, minuteOfDay % 60];
-  return parts.map((part) => String(part).padStart(2, '0')).join(':');
-}
 
 const scheduleFieldsSchema = z.object({
   kind: z.enum(['once', 'weekly']),
@@ -57,14 +38,6 @@ const fieldsSchema = scheduleFieldsSchema.extend({
     ),
 });
 export type WindowFormValues = z.input<typeof fieldsSchema>;
-
-function combineDateAndTime(date: number, minuteOfDay: number): ParseResult<number> {
-  const combined = set(date, { hours: Math.floor(minuteOfDay / 60), minutes: minuteOfDay % 60 });
-  const isSkipped = format(combined, 'HH:mm') !== formatTimeOfDay(minuteOfDay);
-  return isSkipped
-    ? rejectInput('The clocks skip this time on that day. Choose another.')
-    : acceptValue(combined.getTime());
-}
 
 function buildOnceSchedule(fields: ScheduleFields, context: z.RefinementCtx): MaintenanceSchedule {
   const startAt = unwrapResult(combineDateAndTime(fields.startDate, fields.startTime), context, 'startTime');
@@ -97,6 +70,22 @@ export const windowFormSchema = fieldsSchema.transform((fields, context): Window
   schedule: buildSchedule(fields, context),
   ...fields.scope,
 }));
+
+/**
+ * Adds the rule that a one-off window must not be over when it is saved. A stored one that has already started is
+ * exempt while it keeps its start, so that it can be ended early or renamed.
+ */
+export function createWindowFormSchema(
+  storedSchedule: MaintenanceSchedule | null,
+  getNow: () => number,
+): typeof windowFormSchema {
+  const storedStartAt = storedSchedule?.kind === 'once' ? storedSchedule.startAt : null;
+  return windowFormSchema.refine(
+    ({ schedule }) =>
+      schedule.kind !== 'once' || schedule.endAt > getNow() || schedule.startAt === storedStartAt,
+    { path: ['endTime'], message: 'That time has passed. Choose a later date or time.' },
+  );
+}
 
 function convertRange(
   startAt: number,
