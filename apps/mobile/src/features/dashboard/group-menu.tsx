@@ -2,6 +2,7 @@ import type { Group } from '@uptime/core/monitors/group';
 import { isMutedAt } from '@uptime/core/monitors/monitor-summary';
 import { router } from 'expo-router';
 import BellOff from 'lucide-react-native/icons/bell-off';
+import CornerDownRight from 'lucide-react-native/icons/corner-down-right';
 import Plug from 'lucide-react-native/icons/plug';
 import Wrench from 'lucide-react-native/icons/wrench';
 import { type ReactNode, useState } from 'react';
@@ -11,6 +12,7 @@ import { MuteSheet } from '../../components/monitors/mute-sheet';
 import { muteGroup } from '../../engine/edits/silence-alerts';
 import { useAction } from '../../hooks/use-action';
 import { useServices } from '../../services/services-context';
+import { GroupDependencySheet } from '../monitors/groups/group-dependency';
 import { MANAGE_GROUPS_ITEM } from './dashboard-menu';
 
 interface GroupMenuProps {
@@ -21,19 +23,21 @@ interface GroupMenuProps {
 
 export function GroupMenu({ group, ...sheetProps }: GroupMenuProps): ReactNode {
   const services = useServices();
-  const [isMuteSheetVisible, setIsMuteSheetVisible] = useState(false);
+  const [visibleSheet, setVisibleSheet] = useState<'mute' | 'dependency' | null>(null);
+  const closeSheet = (): void => setVisibleSheet(null);
   const muteAction = useAction((mutedUntil: number) => muteGroup(services, group.id, mutedUntil));
   const items: MenuItem[] = [
     {
       label: isMutedAt(group, services.clock.now()) ? 'Unmute or change' : 'Mute',
       icon: BellOff,
-      onPress: () => setIsMuteSheetVisible(true),
+      onPress: () => setVisibleSheet('mute'),
     },
     {
       label: 'Schedule maintenance',
       icon: Wrench,
       onPress: () => router.navigate({ pathname: '/maintenance-form', params: { groupId: group.id } }),
     },
+    { label: 'Depends on', icon: CornerDownRight, onPress: () => setVisibleSheet('dependency') },
     MANAGE_GROUPS_ITEM,
   ];
   if (group.isIntegration) {
@@ -47,10 +51,11 @@ export function GroupMenu({ group, ...sheetProps }: GroupMenuProps): ReactNode {
       <MuteSheet
         title={`Mute ${group.name}`}
         mutedUntil={group.mutedUntil}
-        isVisible={isMuteSheetVisible}
-        onClose={() => setIsMuteSheetVisible(false)}
+        isVisible={visibleSheet === 'mute'}
+        onClose={closeSheet}
         onSelect={muteAction.run}
       />
+      <GroupDependencySheet group={group} isVisible={visibleSheet === 'dependency'} onClose={closeSheet} />
     </>
   );
 }

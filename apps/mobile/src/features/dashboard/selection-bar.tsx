@@ -1,8 +1,10 @@
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { formatCount } from '@uptime/core/text';
+import { router } from 'expo-router';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import FolderInput from 'lucide-react-native/icons/folder-input';
 import Pause from 'lucide-react-native/icons/pause';
+import Pencil from 'lucide-react-native/icons/pencil';
 import Play from 'lucide-react-native/icons/play';
 import Trash from 'lucide-react-native/icons/trash';
 import { type ReactNode, useState } from 'react';
@@ -17,11 +19,13 @@ import { MuteSheet } from '../../components/monitors/mute-sheet';
 import { Touchable } from '../../components/touchable';
 import { deleteMonitors } from '../../engine/edits/delete-monitors';
 import { muteMonitors } from '../../engine/edits/silence-alerts';
-import { moveMonitors, setMonitorsPaused } from '../../engine/edits/update-monitors';
+import { extendMutes, moveMonitors, setMonitorsPaused } from '../../engine/edits/update-monitors';
+import { fetchDependencyRows } from '../../engine/edits/validate-dependencies';
 import { useAction } from '../../hooks/use-action';
 import { useToast } from '../../hooks/use-toast';
 import { useServices } from '../../services/services-context';
 import { useColors } from '../../theme/use-colors';
+import { describeGroupDependency } from '../monitors/groups/group-dependency';
 import { GroupPickerSheet } from '../monitors/groups/group-picker-sheet';
 
 function BarButton({
@@ -35,12 +39,21 @@ function BarButton({
   return (
     <Touchable disabled={!isEnabled} onPress={onPress} style={styles.button}>
       <Icon icon={icon} color={color} />
-      <AppText variant="footnoteStrong" color={color} maxFontSizeMultiplier={1.3}>
+      <AppText
+        variant="footnoteStrong"
+        color={color}
+        numberOfLines={1}
+        adjustsFontSizeToFit
+        maxFontSizeMultiplier={1.3}
+      >
         {label}
       </AppText>
     </Touchable>
   );
 }
+
+/** Can return a sentence for the toast. */
+type BulkOperation = () => Promise<string | null> | Promise<void>;
 
 interface SelectionBarProps {
   monitors: readonly Monitor[];
@@ -57,17 +70,33 @@ export function SelectionBar({ monitors, onComplete }: SelectionBarProps): React
   const closeSheet = (): void => setVisibleSheet(null);
 
   const { run: runBulkAction, isRunning } = useAction(
-    async (resultVerb: string, applyChange: () => Promise<void>) => {
-      await applyChange();
+    async (resultVerb: string, applyChange: BulkOperation) => {
+      const note = await applyChange();
       services.haptics.playFeedback('success');
-      showToast(`${resultVerb} ${countText}`);
+      showToast(note ? `${resultVerb} ${countText}. ${note}` : `${resultVerb} ${countText}`);
       onComplete();
     },
   );
   const isEnabled = monitors.length > 0 && !isRunning;
+  const muteEndTimes = monitors.map(({ mutedUntil }) => mutedUntil ?? 0);
+
+  async function moveToGroup(groupId: string | null): Promise<string | null> {
+    await moveMonitors(services, monitorIds, groupId);
+    return describeGroupDependency(await fetchDependencyRows(services.database), groupId);
+  }
+
+  function extendSelectedMutes(mutedUntil: number): void {
+    runBulkAction('Muted', () => extendMutes(services, monitorIds, mutedUntil));
+  }
 
   return (
     <RowFrame role="toolbar" style={[styles.bar, { backgroundColor: colors.surface }]}>
+      <BarButton
+        label="Edit"
+        icon={Pencil}
+        isEnabled={isEnabled}
+        onPress={() => router.navigate({ pathname: '/bulk-edit', params: { ids: monitorIds.join(',') } })}
+      />
       <BarButton
         label="Pause"
         icon={Pause}
@@ -96,7 +125,8 @@ export function SelectionBar({ monitors, onComplete }: SelectionBarProps): React
       />
       <MuteSheet
         title={`Mute ${countText}`}
-        mutedUntil={Math.max(0, ...monitors.map(({ mutedUntil }) => mutedUntil ?? 0))}
+        mutedUntil={Math.max(0, ...muteEndTimes)}
+        onExtend={new Set(muteEndTimes).size > 1 ? extendSelectedMutes : undefined}
         isVisible={visibleSheet === 'mute'}
         onClose={closeSheet}
         onSelect={(mutedUntil) =>
@@ -108,7 +138,7 @@ export function SelectionBar({ monitors, onComplete }: SelectionBarProps): React
       <GroupPickerSheet
         isVisible={visibleSheet === 'move'}
         onClose={closeSheet}
-        onSelect={(groupId) => runBulkAction('Moved', () => moveMonitors(services, monitorIds, groupId))}
+        onSelect={(groupId) => runBulkAction('Moved', () => moveToGroup(groupId))}
       />
       <DeleteMonitorsSheet
         monitors={monitors}

@@ -1,7 +1,12 @@
 import { applyIdChanges, diffIds, pickChangedFields } from '@uptime/core/edits';
 import { type Endpoint, getUrlEndpoint } from '@uptime/core/endpoint';
 import { allowedNetworksSchema } from '@uptime/core/monitors/allowed-networks';
-import { type Integration, integrationSchema, type ProviderId } from '@uptime/core/monitors/integration';
+import {
+  type Integration,
+  integrationSchema,
+  type ProviderId,
+  providerIdSchema,
+} from '@uptime/core/monitors/integration';
 import { MAX_NAME_LENGTH } from '@uptime/core/text';
 import { CONNECTION_FIELD_NAMES, parseConnectionField } from '@uptime/providers/connection-form';
 import { PROVIDERS } from '@uptime/providers/registry';
@@ -14,16 +19,20 @@ import type { ProviderCredentials } from '../../../engine/secrets/provider-crede
 import type { Services } from '../../../services/services';
 import type { IntegrationDraft } from './save-integration';
 
-export const integrationFormSchema = integrationSchema
-  .pick({
-    provider: true,
-    profileIds: true,
-    isCritical: true,
-    escalationEnabled: true,
-    alertDelaySec: true,
-    flapDampingEnabled: true,
-  })
+// Parsing an integration or the form's values with this schema selects these fields.
+const alertSettingsSchema = integrationSchema.pick({
+  profileIds: true,
+  isCritical: true,
+  escalationEnabled: true,
+  alertDelaySec: true,
+  flapDampingEnabled: true,
+});
+
+export const integrationFormSchema = alertSettingsSchema
   .extend({
+    provider: providerIdSchema,
+    /** Stored in the integration's group. */
+    dependsOnMonitorId: z.string().nullable(),
     name: z.string().trim().max(MAX_NAME_LENGTH, `Use at most ${MAX_NAME_LENGTH} characters.`),
     baseUrl: z.string(),
     username: z.string(),
@@ -61,44 +70,28 @@ export function buildNewFormValues(provider: ProviderId): IntegrationFormValues 
     escalationEnabled: true,
     alertDelaySec: 0,
     flapDampingEnabled: true,
+    dependsOnMonitorId: null,
   };
 }
 
 /** Clears the connection, so that one service's key and address are never used for another. */
 export function changeFormProvider(
-  values: IntegrationFormValues,
+  values: z.input<typeof integrationFormSchema>,
   provider: ProviderId,
 ): IntegrationFormValues {
-  const { name, profileIds, isCritical, escalationEnabled, alertDelaySec, flapDampingEnabled } = values;
-  return {
-    ...buildNewFormValues(provider),
-    name,
-    profileIds,
-    isCritical,
-    escalationEnabled,
-    alertDelaySec,
-    flapDampingEnabled,
-  };
+  const { name, dependsOnMonitorId } = values;
+  return { ...buildNewFormValues(provider), ...alertSettingsSchema.parse(values), name, dependsOnMonitorId };
 }
 
 export function buildEditFormValues(
   integration: Integration,
   credentials: ProviderCredentials | null,
+  dependsOnMonitorId: string | null,
 ): IntegrationFormValues {
-  const {
-    provider,
-    name,
-    baseUrl,
-    pinnedFingerprint,
-    allowedNetworks,
-    profileIds,
-    isCritical,
-    escalationEnabled,
-    alertDelaySec,
-    flapDampingEnabled,
-  } = integration;
+  const { provider, name, baseUrl, pinnedFingerprint, allowedNetworks } = integration;
   const isPinned = baseUrl !== null && pinnedFingerprint !== null;
   return {
+    ...alertSettingsSchema.parse(integration),
     provider,
     name,
     baseUrl: baseUrl ?? '',
@@ -106,11 +99,7 @@ export function buildEditFormValues(
     apiKey: credentials?.apiKey ?? '',
     pin: isPinned ? { host: getUrlEndpoint(baseUrl).host, fingerprint: pinnedFingerprint } : null,
     networkChoice: { allowedNetworks },
-    profileIds,
-    isCritical,
-    escalationEnabled,
-    alertDelaySec,
-    flapDampingEnabled,
+    dependsOnMonitorId,
   };
 }
 
@@ -134,19 +123,11 @@ export async function buildDraft(
   services: Services,
   values: IntegrationFormValues,
 ): Promise<IntegrationDraft> {
-  const {
-    provider,
-    name,
-    networkChoice,
-    profileIds,
-    isCritical,
-    escalationEnabled,
-    alertDelaySec,
-    flapDampingEnabled,
-  } = values;
+  const { provider, name, networkChoice, profileIds, dependsOnMonitorId } = values;
   const address = getFormAddress(values);
   const profiles = await queryProfiles(services.database).fetch();
   return {
+    ...alertSettingsSchema.parse(values),
     provider,
     name: name || PROVIDERS[provider].displayName,
     baseUrl: address?.baseUrl ?? null,
@@ -157,10 +138,7 @@ export async function buildDraft(
       ? networkChoice.allowedNetworks
       : await requestDefaultAllowedNetworks(services, address?.host ?? null),
     profileIds: profileIds.filter((profileId) => profiles.some(({ id }) => id === profileId)),
-    isCritical,
-    escalationEnabled,
-    alertDelaySec,
-    flapDampingEnabled,
+    dependsOnMonitorId,
   };
 }
 

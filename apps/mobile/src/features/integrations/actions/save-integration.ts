@@ -1,5 +1,6 @@
 import { assertWithinLimit } from '@uptime/core/entitlements';
 import { isNetworkAllowed } from '@uptime/core/monitors/allowed-networks';
+import type { Group } from '@uptime/core/monitors/group';
 import { type Integration, integrationSchema } from '@uptime/core/monitors/integration';
 import { alertDampingShape } from '@uptime/core/monitors/monitor';
 import type { RemoteMonitor } from '@uptime/core/relay/integration-protocol';
@@ -12,7 +13,8 @@ import { integrationsTable, queryIntegrations } from '../../../database/tables/i
 import { putRow } from '../../../database/transaction';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { getPlan } from '../../../engine/context/plan';
-import { buildNewGroup } from '../../../engine/edits/edit-groups';
+import { buildNewGroup, updateGroup } from '../../../engine/edits/edit-groups';
+import { assertValidDependencies } from '../../../engine/edits/validate-dependencies';
 import { fetchExternalMonitors } from '../../../engine/integrations/external-monitors';
 import { fetchIntegration } from '../../../engine/integrations/integration-snapshot';
 import { canRelayReach, getProviderOrigin } from '../../../engine/integrations/provider-address';
@@ -44,7 +46,9 @@ const editableFieldsSchema = integrationSchema.pick({
 
 const TESTED_FIELDS = ['baseUrl', 'pinnedFingerprint', 'username', 'apiKey'] as const;
 
-export type IntegrationDraft = z.infer<typeof editableFieldsSchema> & ProviderCredentials;
+export type IntegrationDraft = z.infer<typeof editableFieldsSchema> &
+  ProviderCredentials &
+  Partial<Pick<Group, 'dependsOnMonitorId'>>;
 
 /** An edit would send the saved key to `origin`, which the user has not confirmed. */
 export class UnconfirmedOriginError extends Error {
@@ -115,11 +119,25 @@ export async function createIntegration(services: Services, draft: IntegrationDr
   await commitChanges(services, async () => {
     // Another integration may have been saved during the test.
     await assertCanAddIntegration(services);
-    const group = buildNewGroup(integration.id, integration.name, await queryGroups(database).fetch());
-    return [putRow(integrationsTable, integration), putRow(groupsTable, { ...group, isIntegration: true })];
+    const group = {
+      ...buildNewGroup(integration.id, integration.name, await queryGroups(database).fetch()),
+      isIntegration: true,
+      dependsOnMonitorId: draft.dependsOnMonitorId ?? null,
+    };
+    await assertValidDependencies(database, { groups: [group] });
+    return [putRow(integrationsTable, integration), putRow(groupsTable, group)];
   }, [buildCredentialsEntry(integration.id, draft)]);
   await commitPollResult(services, integration, result);
   return integration.id;
+}
+
+/** Call it before the other writes of an edit, so that a refused dependency saves nothing. */
+async function saveDependency(
+  services: Services,
+  integrationId: string,
+  { dependsOnMonitorId }: Partial<IntegrationDraft>,
+): Promise<void> {
+  if (dependsOnMonitorId !== undefined) await updateGroup(services, integrationId, { dependsOnMonitorId });
 }
 
 /**
@@ -140,8 +158,10 @@ export async function editIntegration(
   if (integration === null) throw new UserFacingError('This integration has been removed.');
   const stored = { ...integration, apiKey: null, username: null, ...credentials };
   const draft = { ...stored, ...changes };
-  if (credentials !== null && TESTED_FIELDS.every((field) => draft[field] === stored[field]))
+  if (credentials !== null && TESTED_FIELDS.every((field) => draft[field] === stored[field])) {
+    await saveDependency(services, integrationId, changes);
     return updateIntegration(services, integrationId, fields);
+  }
 
   const origin = getProviderOrigin(draft);
   const usesSavedKey = draft.apiKey !== null && draft.apiKey === stored.apiKey;
@@ -150,6 +170,7 @@ export async function editIntegration(
 
   const result = await testConnection(services, draft);
   await assertNoIdCollision(services, integrationId, result.listing.monitors);
+  await saveDependency(services, integrationId, changes);
   if (stored.isKeyShared && !canRelayReach(draft)) await setKeyShared(services, integrationId, false);
   // The key is stored with the address at which it has worked.
   const { baseUrl, pinnedFingerprint } = draft;

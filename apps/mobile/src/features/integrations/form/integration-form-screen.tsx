@@ -15,9 +15,11 @@ import { LoadingState } from '../../../components/empty-state';
 import { HeaderButton } from '../../../components/header-button';
 import { ScreenScroll } from '../../../components/screen-scroll';
 import { StackScreen } from '../../../components/stack-screen';
+import { queryGroup } from '../../../database/tables/groups';
 import { readCredentials } from '../../../engine/secrets/provider-credentials';
 import { navigateBack } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
+import { useLiveQuery } from '../../../hooks/use-live-query';
 import { useSystemValue } from '../../../hooks/use-system-value';
 import type { Services } from '../../../services/services';
 import { useServices } from '../../../services/services-context';
@@ -124,7 +126,7 @@ export function IntegrationForm({ integration, defaultValues }: IntegrationFormP
         <ScreenScroll>
           <ProviderCard onChange={isNew ? changeProvider : undefined} />
           <ConnectionSection isKeyShared={integration?.isKeyShared ?? false} />
-          <AlertsSection />
+          <AlertsSection integrationId={integration?.id ?? null} />
         </ScreenScroll>
         <ConfirmSheet
           title={`Send the saved ${credentialName} to a new address?`}
@@ -151,7 +153,8 @@ function EditIntegration({ integration }: { integration: Integration }): ReactNo
   const credentials = useSystemValue(
     useCallback((services: Services) => readCredentials(services, id), [id]),
   ).value;
-  if (credentials === undefined) {
+  const group = useLiveQuery((database) => queryGroup(database, id), [id]);
+  if (credentials === undefined || group === undefined) {
     return (
       <StackScreen isModal title="Edit integration">
         <LoadingState />
@@ -161,7 +164,7 @@ function EditIntegration({ integration }: { integration: Integration }): ReactNo
   return (
     <IntegrationForm
       integration={integration}
-      defaultValues={buildEditFormValues(integration, credentials)}
+      defaultValues={buildEditFormValues(integration, credentials, group?.dependsOnMonitorId ?? null)}
     />
   );
 }

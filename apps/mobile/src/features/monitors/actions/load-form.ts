@@ -1,5 +1,6 @@
 import { routeParameterSchema } from '@uptime/checks/targets/field-schemas';
 import type { Monitor } from '@uptime/core/monitors/monitor';
+import { isCheckConfig } from '@uptime/core/monitors/monitor-config';
 import { MAX_NAME_LENGTH, truncateText } from '@uptime/core/text';
 import { isUrlMasked } from '@uptime/core/url-secrets';
 import { z } from 'zod';
@@ -10,6 +11,7 @@ import { createToken } from '../../../engine/runtime/random-ids';
 import { readUnmaskedTarget } from '../../../engine/secrets/http-secrets';
 import { KeychainError } from '../../../services/secret-store';
 import type { Services } from '../../../services/services';
+import { suggestName } from './form-schema';
 import { convertToFormValues, createFormValues, FORM_TYPES, type MonitorFormValues } from './form-values';
 import type { MonitorDraft } from './save-monitor';
 
@@ -34,7 +36,8 @@ export interface InitialForm {
 }
 
 function buildDuplicateValues(values: MonitorFormValues): MonitorFormValues {
-  const name = truncateText(values.name, MAX_NAME_LENGTH - COPY_SUFFIX.length) + COPY_SUFFIX;
+  const name =
+    values.name === '' ? '' : truncateText(values.name, MAX_NAME_LENGTH - COPY_SUFFIX.length) + COPY_SUFFIX;
   return { ...values, name, pingToken: createToken(), isPaused: false };
 }
 
@@ -53,7 +56,9 @@ async function readEditForm(services: Services, monitorId: string): Promise<Init
   if (monitor === null) return null;
   const saved = await readDraft(services, monitor);
   const { config, httpSecrets } = saved;
-  const values = convertToFormValues({ ...monitor, config }, httpSecrets);
+  // An empty field saves the suggestion for the target at that time.
+  const name = isCheckConfig(config) && monitor.name === suggestName(config) ? '' : monitor.name;
+  const values = convertToFormValues({ ...monitor, name, config }, httpSecrets);
   if (values === null) return null;
   return {
     monitorId,

@@ -320,3 +320,71 @@ describe('inbound monitors', () => {
     await expect(submitForm({ type: 'heartbeat' }, { name: 'Backup' })).rejects.toThrow('has none');
   });
 });
+
+describe('name after a change of target', () => {
+  it('follows the target when it was suggested', async () => {
+    const { id } = await submitForm({}, { address: 'old.example.com' });
+
+    expect((await submitForm({ id }, { address: 'new.example.com' })).name).toBe('new.example.com');
+  });
+
+  it('follows the target of a duplicate when it was suggested', async () => {
+    const { id } = await submitForm({}, { address: 'old.example.com' });
+
+    expect((await submitForm({ duplicateId: id }, { address: 'new.example.com' })).name).toBe(
+      'new.example.com',
+    );
+  });
+
+  it('stays when the user chose it', async () => {
+    const { id } = await submitForm({}, { address: 'old.example.com', name: 'Shop' });
+
+    expect((await submitForm({ id }, { address: 'new.example.com' })).name).toBe('Shop');
+  });
+});
+
+describe('dependencies', () => {
+  beforeEach(() =>
+    insertRows(services, monitorsTable, [
+      buildMonitor({ id: 'router', name: 'Router' }),
+      buildMonitor({ id: 'nas', name: 'NAS', dependsOnMonitorId: 'router' }),
+    ]),
+  );
+
+  it('copies the dependency to a duplicate', async () => {
+    expect((await submitForm({ duplicateId: 'nas' }, {})).dependsOnMonitorId).toBe('router');
+  });
+
+  it('refuses a cycle', async () => {
+    await expect(submitForm({ id: 'router' }, { dependsOnMonitorId: 'nas' })).rejects.toThrow(
+      'would depend on each other.',
+    );
+  });
+
+  it.each([{ id: 'nas' }, { duplicateId: 'nas' }])(
+    'refuses a heartbeat that depends on a phone monitor, opened with %j',
+    async (parameters) => {
+      await expect(submitForm(parameters, { type: 'heartbeat' })).rejects.toThrow('can’t depend on “Router”');
+    },
+  );
+
+  it('refuses a type change that moves the dependency of a script to the phone', async () => {
+    await insertRows(services, monitorsTable, [
+      buildMonitor({ id: 'dump', name: 'Dump', config: SCRIPT_CONFIG }),
+      buildMonitor({ id: 'upload', name: 'Upload', config: SCRIPT_CONFIG, dependsOnMonitorId: 'dump' }),
+    ]);
+
+    await expect(submitForm({ id: 'dump' }, { type: 'ping', address: 'example.com' })).rejects.toThrow(
+      '“Upload” can’t depend on “Dump”',
+    );
+  });
+
+  it('refuses a chosen monitor that was deleted while the form was open', async () => {
+    const saveForm = await openForm({});
+    await deleteMonitors(services, ['router']);
+
+    await expect(saveForm({ address: 'example.com', dependsOnMonitorId: 'router' })).rejects.toThrow(
+      'The monitor under “Depends on” has been deleted.',
+    );
+  });
+});

@@ -27,8 +27,8 @@ import { serversTable } from '../../../database/tables/servers';
 import { type Change, putRow } from '../../../database/transaction';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { getPlan } from '../../../engine/context/plan';
-import { loadStatusContext } from '../../../engine/context/status-context';
-import { buildEditUpdate } from '../../../engine/monitors/edit-updates';
+import { buildEditUpdates } from '../../../engine/edits/update-monitors';
+import { assertValidDependencies } from '../../../engine/edits/validate-dependencies';
 import { createId } from '../../../engine/runtime/random-ids';
 import { extractUrlSecret, unmaskConfig } from '../../../engine/secrets/http-secrets';
 import type { SecretEntry } from '../../../engine/secrets/secrets';
@@ -98,6 +98,7 @@ export async function createMonitors(
     async () => {
       const currentCount = (await queryMonitors(database).fetch()).filter(isOwnMonitor).length;
       assertWithinLimit(await getPlan(services), 'monitors', currentCount, drafts.length);
+      await assertValidDependencies(database, { monitors });
       return [...otherChanges, ...monitors.map((row) => putRow(monitorsTable, row))];
     },
     secretEntries,
@@ -187,7 +188,7 @@ export async function editMonitor(
         const config = mergeConfig(storedConfig, initial.config, edited.config);
         fields.config = monitorConfigSchema.parse(extractUrlSecret(config).config);
       }
-      return [buildEditUpdate(stored, fields, await loadStatusContext(services), services.clock.now())];
+      return buildEditUpdates(services, [monitorId], () => fields);
     },
     secretEntries,
   );

@@ -5,8 +5,11 @@ import { type ReactNode, useState } from 'react';
 import { Banner } from '../../../components/banner';
 import { RowCard } from '../../../components/card';
 import { ListRow } from '../../../components/list-row';
+import { ALERT_ROW_PROPS } from '../../../components/monitors/alert-settings';
 import { AllowedNetworksRow } from '../../../components/monitors/allowed-networks-row';
+import { DependencyRow } from '../../../components/monitors/dependency-picker';
 import { Section } from '../../../components/section';
+import { SelectRow } from '../../../components/select-row';
 import { SwitchRow } from '../../../components/switch-row';
 import { queryGroups } from '../../../database/tables/groups';
 import { queryProfiles } from '../../../database/tables/profiles';
@@ -72,11 +75,16 @@ function LanWarning({ isLanTarget, allowedNetworks }: LanWarningProps): ReactNod
   );
 }
 
-export function AlertsSection(): ReactNode {
+/** `monitorId` is null when the form creates a monitor. */
+export function AlertsSection({ monitorId }: { monitorId: string | null }): ReactNode {
   const isCheck = !isInboundType(useField('type').value);
   const profiles = useField('profileIds');
   const escalation = useField('escalationEnabled');
   const critical = useField('isCritical');
+  const flapDamping = useField('flapDampingEnabled');
+  const alertDelay = useField('alertDelaySec');
+  const dependency = useField('dependsOnMonitorId');
+  const groupId = useField('groupId').value;
   const server = useField('serverId');
   const networkChoice = useField('networkChoice');
   const network = useNetworkState();
@@ -91,19 +99,34 @@ export function AlertsSection(): ReactNode {
     <Section title={isCheck ? 'Schedule and alerts' : 'Alerts'}>
       <RowCard>
         {isCheck && <IntervalRow title="Check every" />}
+        <SelectRow
+          {...ALERT_ROW_PROPS.alertDelaySec}
+          value={alertDelay.value}
+          onChange={alertDelay.onChange}
+        />
         <GroupRow />
+        <DependencyRow
+          dependents={{
+            monitorIds: monitorId === null ? [] : [monitorId],
+            evaluator: isCheck ? 'phone' : 'relay',
+          }}
+          groupId={groupId}
+          dependsOnMonitorId={dependency.value}
+          onChange={dependency.onChange}
+        />
+      </RowCard>
+      <RowCard>
         <ProfilePickerRow profileIds={profiles.value} onChange={profiles.onChange} />
         <SwitchRow
-          title="Escalate"
-          subtitle="Again at 5 min, 15 min, 1 h and 4 h"
+          {...ALERT_ROW_PROPS.escalationEnabled}
           isOn={escalation.value}
           onChange={escalation.onChange}
         />
+        <SwitchRow {...ALERT_ROW_PROPS.isCritical} isOn={critical.value} onChange={critical.onChange} />
         <SwitchRow
-          title="Critical"
-          subtitle="Alerts are delivered as urgent"
-          isOn={critical.value}
-          onChange={critical.onChange}
+          {...ALERT_ROW_PROPS.flapDampingEnabled}
+          isOn={flapDamping.value}
+          onChange={flapDamping.onChange}
         />
         <ServerPickerRow serverId={server.value} host={host} onChange={server.onChange} />
         {isCheck && (

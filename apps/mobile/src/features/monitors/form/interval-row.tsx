@@ -14,17 +14,14 @@ const INTERVAL_PRESETS_SEC = [
   7 * DAY_SEC,
 ];
 
+export const INTERVAL_ROW_PROPS = {
+  presets: INTERVAL_PRESETS_SEC,
+  customHint: 'From 1 minute to 1 year, such as 90 s, 2 h or 30 days',
+  formatValue: formatExactDuration,
+  parseText: parseIntervalSec,
+};
+
 export function IntervalRow({ title }: { title: string }): ReactNode {
   const { value, onChange } = useField('intervalSec');
-  return (
-    <PresetRow
-      title={title}
-      presets={INTERVAL_PRESETS_SEC}
-      customHint="From 1 minute to 1 year, such as 90 s, 2 h or 30 days"
-      formatValue={formatExactDuration}
-      parseText={parseIntervalSec}
-      value={value}
-      onChange={onChange}
-    />
-  );
+  return <PresetRow {...INTERVAL_ROW_PROPS} title={title} value={value} onChange={onChange} />;
 }

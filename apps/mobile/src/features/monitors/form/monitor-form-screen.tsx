@@ -115,7 +115,7 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
           ) : (
             <TestBanner confirmSecrets={confirmSecrets} />
           )}
-          <AlertsSection />
+          <AlertsSection monitorId={monitorId} />
           {advanced && <AdvancedCard key={type} {...advanced} />}
         </ScreenScroll>
       </FormProvider>

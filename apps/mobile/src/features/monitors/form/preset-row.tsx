@@ -5,6 +5,7 @@ import { Button } from '../../../components/button';
 import { RowCard } from '../../../components/card';
 import { ListRow } from '../../../components/list-row';
 import { RadioRow } from '../../../components/option-row';
+import { MIXED_LABEL } from '../../../components/select-row';
 import { Sheet } from '../../../components/sheet';
 import { TextField } from '../../../components/text-field';
 
@@ -14,7 +15,8 @@ interface PresetRowProps<T> {
   presets: readonly T[];
   /** Shown below the field for a custom value. */
   customHint: string;
-  value: T;
+  /** Undefined for several monitors whose values differ. */
+  value: T | undefined;
   /** `parseText` must accept its result. */
   formatValue: (value: T) => string;
   parseText: (text: string) => ParseResult<T>;
@@ -59,9 +61,10 @@ function PresetPicker<T>({
       </>
     );
   }
+  const options = value === undefined || presets.includes(value) ? presets : [...presets, value];
   return (
     <RowCard>
-      {[...new Set([...presets, value])].map((option) => (
+      {options.map((option) => (
         <RadioRow
           key={String(option)}
           title={formatValue(option)}
@@ -69,7 +72,7 @@ function PresetPicker<T>({
           onPress={() => onChange(option)}
         />
       ))}
-      <ListRow title="Custom" onPress={() => setCustomText(formatValue(value))} />
+      <ListRow title="Custom" onPress={() => setCustomText(value === undefined ? '' : formatValue(value))} />
     </RowCard>
   );
 }
@@ -86,7 +89,12 @@ export function PresetRow<T extends string | number>(props: PresetRowProps<T>): 
 
   return (
     <>
-      <ListRow title={title} subtitle={subtitle} value={formatValue(value)} onPress={() => setIsOpen(true)} />
+      <ListRow
+        title={title}
+        subtitle={subtitle}
+        value={value === undefined ? MIXED_LABEL : formatValue(value)}
+        onPress={() => setIsOpen(true)}
+      />
       <Sheet title={title} isVisible={isOpen} onClose={() => setIsOpen(false)}>
         <PresetPicker {...props} onChange={applyValue} />
       </Sheet>

@@ -2,6 +2,7 @@ import type { Group } from '@uptime/core/monitors/group';
 import { formatCount } from '@uptime/core/text';
 import ArrowDown from 'lucide-react-native/icons/arrow-down';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
+import CornerDownRight from 'lucide-react-native/icons/corner-down-right';
 import Pencil from 'lucide-react-native/icons/pencil';
 import Trash from 'lucide-react-native/icons/trash';
 import { type ReactNode, useState } from 'react';
@@ -14,30 +15,40 @@ import { Sheet } from '../../../components/sheet';
 import { deleteGroup, renameGroup } from '../../../engine/edits/edit-groups';
 import { useAction } from '../../../hooks/use-action';
 import { useServices } from '../../../services/services-context';
+import { GroupDependencySheet } from './group-dependency';
 import { GroupNameForm } from './group-name-form';
 
 interface GroupRowProps {
   group: Group;
   monitorCount: number;
+  dependencyText: string | null;
   isFirst: boolean;
   isLast: boolean;
   onMove: (offset: -1 | 1) => void;
 }
 
-export function GroupRow({ group, monitorCount, isFirst, isLast, onMove }: GroupRowProps): ReactNode {
+export function GroupRow({
+  group,
+  monitorCount,
+  dependencyText,
+  isFirst,
+  isLast,
+  onMove,
+}: GroupRowProps): ReactNode {
   const services = useServices();
-  const [openSheet, setOpenSheet] = useState<'menu' | 'rename' | 'delete' | null>(null);
+  const [openSheet, setOpenSheet] = useState<'menu' | 'dependency' | 'rename' | 'delete' | null>(null);
   const closeSheet = (): void => setOpenSheet(null);
   const deleteAction = useAction(() => deleteGroup(services, group.id));
   const countText = formatCount(monitorCount, 'monitor');
+  const summary = group.isIntegration ? `${countText} · Connected service` : countText;
 
   return (
     <>
       <ListRow
         title={group.name}
-        subtitle={group.isIntegration ? `${countText} · Connected service` : countText}
+        subtitle={dependencyText === null ? summary : `${summary}\n${dependencyText}`}
         trailing={null}
-        onPress={group.isIntegration ? undefined : () => setOpenSheet('menu')}
+        onPress={() => setOpenSheet(group.isIntegration ? 'dependency' : 'menu')}
         control={
           <>
             <IconButton
@@ -61,9 +72,11 @@ export function GroupRow({ group, monitorCount, isFirst, isLast, onMove }: Group
         onClose={closeSheet}
         items={[
           { label: 'Rename', icon: Pencil, onPress: () => setOpenSheet('rename') },
+          { label: 'Depends on', icon: CornerDownRight, onPress: () => setOpenSheet('dependency') },
           { label: 'Delete', icon: Trash, isDestructive: true, onPress: () => setOpenSheet('delete') },
         ]}
       />
+      <GroupDependencySheet group={group} isVisible={openSheet === 'dependency'} onClose={closeSheet} />
       <Sheet title="Rename group" isVisible={openSheet === 'rename'} onClose={closeSheet}>
         <GroupNameForm
           initialName={group.name}

@@ -6,17 +6,18 @@ import { StyleSheet, View } from 'react-native';
 import { Button } from '../../../components/button';
 import { EmptyState, LoadingState } from '../../../components/empty-state';
 import { IconButton } from '../../../components/icon-button';
+import { useDependencyRows } from '../../../components/monitors/dependency-picker';
 import { PagedRowList } from '../../../components/paged-row-list';
 import { ScreenScroll } from '../../../components/screen-scroll';
 import { Section } from '../../../components/section';
 import { Sheet } from '../../../components/sheet';
 import { StackScreen } from '../../../components/stack-screen';
-import { queryGroups } from '../../../database/tables/groups';
 import { queryVisibleMonitors } from '../../../database/tables/monitors';
 import { createGroup, moveGroup } from '../../../engine/edits/edit-groups';
 import { useAction } from '../../../hooks/use-action';
 import { useLiveQuery } from '../../../hooks/use-live-query';
 import { useServices } from '../../../services/services-context';
+import { describeGroupDependency } from './group-dependency';
 import { GroupNameForm } from './group-name-form';
 import { GroupRow } from './group-row';
 
@@ -24,14 +25,15 @@ const CORRELATION_NOTE = 'When several monitors of a group fail together, you ge
 
 function GroupList({ onCreate }: { onCreate: () => void }): ReactNode {
   const services = useServices();
-  const groups = useLiveQuery(queryGroups);
+  const rows = useDependencyRows();
   const monitors = useLiveQuery(queryVisibleMonitors);
   const moveAction = useAction((groupId: string, offset: -1 | 1) => {
     services.haptics.playFeedback('selection');
     return moveGroup(services, groupId, offset);
   });
 
-  if (groups === undefined || monitors === undefined) return <LoadingState />;
+  if (rows === undefined || monitors === undefined) return <LoadingState />;
+  const { groups } = rows;
   if (groups.length === 0) {
     return (
       <ScreenScroll>
@@ -55,6 +57,7 @@ function GroupList({ onCreate }: { onCreate: () => void }): ReactNode {
             key={group.id}
             group={group}
             monitorCount={monitors.filter(({ groupId }) => groupId === group.id).length}
+            dependencyText={describeGroupDependency(rows, group.id)}
             isFirst={index === 0}
             isLast={index === groups.length - 1}
             onMove={(offset) => moveAction.run(group.id, offset)}
@@ -63,10 +66,7 @@ function GroupList({ onCreate }: { onCreate: () => void }): ReactNode {
       }}
       header={
         <View style={styles.header}>
-          <Section
-            title="Dashboard order"
-            footer={`Tap a group to rename or delete it. ${CORRELATION_NOTE}`}
-          />
+          <Section title="Dashboard order" footer={`Tap a group to edit it. ${CORRELATION_NOTE}`} />
         </View>
       }
     />

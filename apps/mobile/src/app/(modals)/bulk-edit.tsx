@@ -1,0 +1,1 @@
+export { BulkEditScreen as default } from '../../features/monitors/form/bulk-edit-screen';

@@ -1,0 +1,80 @@
+import { routeParameterSchema } from '@uptime/checks/targets/field-schemas';
+import { hasIdChanges, NO_ID_CHANGES } from '@uptime/core/edits';
+import { isOwnMonitor } from '@uptime/core/monitors/monitor';
+import { formatCount, formatNameList } from '@uptime/core/text';
+import { useLocalSearchParams } from 'expo-router';
+import { type ReactNode, useRef, useState } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { AppText } from '../../../components/app-text';
+import { DiscardGuard } from '../../../components/discard-guard';
+import { LoadingState } from '../../../components/empty-state';
+import { HeaderButton } from '../../../components/header-button';
+import { MissingItemScreen } from '../../../components/missing-item-screen';
+import { useDependencyRows } from '../../../components/monitors/dependency-picker';
+import { ScreenScroll } from '../../../components/screen-scroll';
+import { StackScreen } from '../../../components/stack-screen';
+import { useNavigateBack } from '../../../hooks/navigation';
+import { useAction } from '../../../hooks/use-action';
+import { useToast } from '../../../hooks/use-toast';
+import { useServices } from '../../../services/services-context';
+import { applyBulkChanges, type BulkFields } from '../actions/bulk-edit';
+import { BulkProfilesSection, BulkSettingsSection } from './bulk-sections';
+
+function BulkEditForm({ monitorIds }: { monitorIds: readonly string[] }): ReactNode {
+  const services = useServices();
+  const navigateBack = useNavigateBack();
+  const showToast = useToast();
+  const isSavedRef = useRef(false);
+  const [fields, setFields] = useState<Partial<BulkFields>>({});
+  const [profileChanges, setProfileChanges] = useState(NO_ID_CHANGES);
+  const rows = useDependencyRows();
+  const selectedIds = new Set(monitorIds);
+  const monitors =
+    rows?.monitors.filter((monitor) => selectedIds.has(monitor.id) && isOwnMonitor(monitor)) ?? [];
+  const countText = formatCount(monitors.length, 'monitor');
+  const hasChanges = Object.keys(fields).length > 0 || hasIdChanges(profileChanges);
+
+  const saveAction = useAction(async () => {
+    if (hasChanges) {
+      await applyBulkChanges(services, monitorIds, { fields, profileChanges });
+      services.haptics.playFeedback('success');
+      showToast(`Saved ${countText}`);
+    }
+    isSavedRef.current = true;
+    navigateBack();
+  });
+
+  if (rows === undefined) {
+    return (
+      <StackScreen isModal>
+        <LoadingState />
+      </StackScreen>
+    );
+  }
+  if (monitors.length === 0) return <MissingItemScreen itemName="Monitor" />;
+  return (
+    <StackScreen
+      isModal
+      title={`Edit ${countText}`}
+      action={<HeaderButton label="Save" isLoading={saveAction.isRunning} onPress={saveAction.run} />}
+    >
+      <ScreenScroll>
+        <AppText color="onSurfaceVariant" style={styles.introduction}>
+          {formatNameList(monitors.map(({ name }) => name))}. Only what you change is saved.
+        </AppText>
+        <BulkSettingsSection monitors={monitors} rows={rows} fields={fields} onChange={setFields} />
+        <BulkProfilesSection monitors={monitors} changes={profileChanges} onChange={setProfileChanges} />
+      </ScreenScroll>
+      <DiscardGuard hasChanges={hasChanges} isSavedRef={isSavedRef} />
+    </StackScreen>
+  );
+}
+
+/** The route parameter `ids` is a comma-separated list of monitor ids. */
+export function BulkEditScreen(): ReactNode {
+  const ids = routeParameterSchema.parse(useLocalSearchParams().ids) ?? '';
+  return <BulkEditForm key={ids} monitorIds={ids.split(',')} />;
+}
+
+const styles = StyleSheet.create({ introduction: { paddingHorizontal: 4 } });
