@@ -25,6 +25,12 @@ export const monitorStateSchema = z.object({
   aggregatedUntil: z.number().nullable(),
   /** When an inbound monitor goes down unless a ping arrives. */
   deadlineAt: z.number().nullable(),
+  /** Time of the `/start` ping of an inbound monitor's job that has not finished. */
+  runStartedAt: z.number().optional(),
+  /** Time from `/start` to the last ping of an inbound monitor. */
+  runDurationMs: z.number().optional(),
+  /** The last ended period in which an outage of the relay left an inbound monitor unknown. */
+  lastUnknownPeriod: z.object({ startAt: z.number(), endAt: z.number() }).optional(),
   latencyMs: z.number().nullable(),
   summary: z.string(),
   detail: z.string(),
