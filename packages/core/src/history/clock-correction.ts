@@ -1,3 +1,4 @@
+import { RECOVERY_GRACE_MS } from '../alerting/dependencies';
 import { getDueEscalationStep } from '../alerting/escalation';
 import type { Incident } from '../alerting/incident';
 import { isRelayMonitor } from '../monitors/evaluator';
@@ -51,6 +52,15 @@ export function correctMonitorState(monitor: Monitor, correction: ClockCorrectio
   };
 }
 
+/** The suppression by a dependency keeps its remaining time. */
+function correctSuppressionEnd(
+  { suppressedUntil }: Incident,
+  { now, setBackMs }: ClockCorrection,
+): number | null {
+  if (suppressedUntil === null || suppressedUntil <= now) return suppressedUntil;
+  return Math.min(suppressedUntil - setBackMs, now + RECOVERY_GRACE_MS);
+}
+
 /**
  * Keeps the age of an unresolved incident, and restores the escalation steps that a clock set ahead has skipped.
  * `parent` is its group incident before the correction.
@@ -62,7 +72,10 @@ export function correctIncident<T extends Incident>(
 ): T {
   const { now } = correction;
   const { acknowledgedAt, alertedAt } = incident;
-  if (!hasFutureTime([incident.startedAt, acknowledgedAt, alertedAt], now)) return incident;
+  const suppressedUntil = correctSuppressionEnd(incident, correction);
+  const isSuppressionUnchanged = suppressedUntil === incident.suppressedUntil;
+  if (isSuppressionUnchanged && !hasFutureTime([incident.startedAt, acknowledgedAt, alertedAt], now))
+    return incident;
   const startedAt = Math.max(
     correctTime(incident.startedAt, correction),
     correctTime(parent?.startedAt ?? 0, correction),
@@ -70,6 +83,7 @@ export function correctIncident<T extends Incident>(
   return {
     ...incident,
     startedAt,
+    suppressedUntil,
     acknowledgedAt:
       acknowledgedAt === null ? null : Math.max(startedAt, correctTime(acknowledgedAt, correction)),
     alertedAt: alertedAt === null ? null : Math.min(alertedAt, now),

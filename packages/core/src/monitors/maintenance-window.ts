@@ -74,16 +74,26 @@ function computeWeeklyOccurrence(schedule: WeeklySchedule, timestamp: number): T
 
 // Time zone conversion is slow, and every monitor of a group evaluates the same schedule.
 const MAX_CACHED_SCHEDULE_COUNT = 1000;
-const occurrenceCache = new Map<string, { computedFor: number; occurrence: TimeRange }>();
+// Planning an alert asks for the occurrences at several times.
+const MAX_CACHED_OCCURRENCE_COUNT = 4;
+const occurrenceCache = new Map<string, { computedFor: number; occurrence: TimeRange }[]>();
+const cacheKeys = new WeakMap<WeeklySchedule, string>();
 
 function getWeeklyOccurrence(schedule: WeeklySchedule, timestamp: number): TimeRange | null {
-  const key = JSON.stringify(schedule);
-  const cached = occurrenceCache.get(key);
-  if (cached && cached.computedFor <= timestamp && timestamp < cached.occurrence.endAt)
-    return cached.occurrence;
+  const key = cacheKeys.get(schedule) ?? JSON.stringify(schedule);
+  cacheKeys.set(schedule, key);
+  const entries = occurrenceCache.get(key) ?? [];
+  const cached = entries.find(
+    ({ computedFor, occurrence }) => computedFor <= timestamp && timestamp < occurrence.endAt,
+  );
+  if (cached) return cached.occurrence;
   const occurrence = computeWeeklyOccurrence(schedule, timestamp);
+  if (occurrence === null) return null;
   if (occurrenceCache.size >= MAX_CACHED_SCHEDULE_COUNT) occurrenceCache.clear();
-  if (occurrence !== null) occurrenceCache.set(key, { computedFor: timestamp, occurrence });
+  occurrenceCache.set(
+    key,
+    [{ computedFor: timestamp, occurrence }, ...entries].slice(0, MAX_CACHED_OCCURRENCE_COUNT),
+  );
   return occurrence;
 }
 

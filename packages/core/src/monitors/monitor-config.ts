@@ -175,6 +175,33 @@ export function isCheckConfig(config: MonitorConfig): config is CheckConfig {
   return MONITOR_TYPE_TRAITS[config.type].source === 'check';
 }
 
+/** Returns the values that say what is monitored, as opposed to how its answer is requested and evaluated. */
+function listTargetValues(config: MonitorConfig): unknown[] {
+  switch (config.type) {
+    case 'http':
+      return [config.url, config.urlRevision];
+    case 'dns':
+      return [config.host, config.recordType, config.resolver?.host, config.resolver?.port];
+    case 'tcp':
+    case 'tls':
+      return [config.host, config.port];
+    case 'ping':
+      return [config.host];
+    case 'heartbeat':
+    case 'script':
+    case 'external':
+      return [];
+  }
+}
+
+export function isSameTarget(first: MonitorConfig, second: MonitorConfig): boolean {
+  const secondValues = listTargetValues(second);
+  return (
+    first.type === second.type &&
+    listTargetValues(first).every((value, index) => value === secondValues[index])
+  );
+}
+
 /** Returns undefined unless the monitor is a provider's, and its last listing omitted it. */
 export function getAbsence(config: MonitorConfig): Absence | undefined {
   return config.type === 'external' ? config.absence : undefined;

@@ -19,6 +19,7 @@ let requestedIds: string[];
 
 /** The monitors `refused-*` fail after 0.5 s, `busy-*` respond after 4 s, and all others time out. */
 const httpClient: HttpClient = {
+  isLimitedPerHost: true,
   async sendRequest({ url }) {
     const monitorId = new URL(url).pathname.slice(1);
     requestedIds.push(monitorId);
@@ -56,11 +57,11 @@ async function advanceTimeInSteps(durationMs: number): Promise<void> {
 }
 
 /** Returns the titles delivered before the window ends, because the OS may end the app without notice. */
-async function runBackgroundWindow(): Promise<string[]> {
+async function runBackgroundWindow(durationMs = BACKGROUND_WINDOW_MS): Promise<string[]> {
   const controller = new AbortController();
   requestedIds = [];
   const run = runDueChecks(services, controller.signal);
-  await advanceTimeInSteps(BACKGROUND_WINDOW_MS);
+  await advanceTimeInSteps(durationMs);
   const titles = getDeliveredTitles(services);
   controller.abort();
   await advanceTimeInSteps(10 * SECOND_MS);
@@ -88,6 +89,20 @@ describe('with 20 monitors on an unresponsive host', () => {
 
     expect(await runBackgroundWindow()).toEqual(['Production is down']);
   });
+
+  it.each([true, false])(
+    'alerts within 5 s for another port when isLimitedPerHost is %p',
+    async (isLimitedPerHost) => {
+      services.httpClient = { ...httpClient, isLimitedPerHost };
+      const config = buildHttpConfig({ url: 'http://nas.home.arpa:8080/refused-0' });
+      await insertRows(services, monitorsTable, [
+        ...buildHostMonitors('app', 20),
+        buildHostMonitor('refused-0', { config, createdAt: START_AT + 20 }),
+      ]);
+
+      expect(await runBackgroundWindow(5 * SECOND_MS)).toEqual(['refused-0 is down']);
+    },
+  );
 
   it('starts the next run with the monitors that have no result', async () => {
     await insertRows(services, monitorsTable, buildHostMonitors('app', 20));
@@ -139,6 +154,36 @@ it('confirms the quick failures of 50 monitors on one host within one background
   await insertRows(services, monitorsTable, buildHostMonitors('refused', 50));
 
   expect(await runBackgroundWindow()).toHaveLength(50);
+});
+
+describe('with a dependency that is not due and times out', () => {
+  function insertMonitors(dependentId: string): Promise<void> {
+    const state = buildMonitorState({ status: 'up', checkedAt: START_AT });
+    return insertRows(services, monitorsTable, [
+      buildHostMonitor('router', { intervalSec: 3600, state }),
+      buildHostMonitor(dependentId, { dependsOnMonitorId: 'router' }),
+    ]);
+  }
+
+  it('alerts only for the dependency after a quick failure', async () => {
+    await insertMonitors('refused-0');
+
+    expect(await runBackgroundWindow()).toEqual(['router is down']);
+  });
+
+  it('alerts for a slow failure before the background window ends', async () => {
+    await insertMonitors('app');
+
+    expect(await runBackgroundWindow()).toEqual(['app is down']);
+  });
+
+  it('alerts only for the dependency after a slow failure in the foreground', async () => {
+    await insertMonitors('app');
+
+    await Promise.all([runDueChecks(services), advanceTimeInSteps(40 * SECOND_MS)]);
+
+    expect(getDeliveredTitles(services)).toEqual(['router is down']);
+  });
 });
 
 describe('a large run', () => {

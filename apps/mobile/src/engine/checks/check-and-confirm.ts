@@ -1,4 +1,3 @@
-import { getCheckHost } from '@uptime/checks/registry';
 import { isSameJson } from '@uptime/core/edits';
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import { refreshAllowedNetworks } from '@uptime/core/monitors/allowed-networks';
@@ -23,15 +22,24 @@ const SLOW_FAILURE_MS = 2500;
 const BATCH_DELAY_MS = 200;
 const LARGE_RUN_CHECK_COUNT = 10;
 
-/** Returns null when the run was aborted before the check started. */
+interface CheckRequest {
+  monitor: CheckedMonitor;
+  run: CheckRun;
+  /** Aborts with `run.signal`, and when the monitor is edited. */
+  signal: AbortSignal;
+  /** Awaited before the first result is stored. */
+  onFirstOutcome: (outcome: Outcome) => Promise<void>;
+}
+
+/** Returns null when the check was aborted before it started, or by an edit. */
 async function checkOnce(
   services: Services,
-  monitor: CheckedMonitor,
-  run: CheckRun,
+  { monitor, run, signal }: CheckRequest,
 ): Promise<CheckResult | null> {
-  if (run.signal.aborted) return null;
-  const report = await checkMonitor(services, monitor, run);
-  return { ...report, checkedAt: services.clock.now() };
+  if (signal.aborted) return null;
+  const report = await checkMonitor(services, monitor, { signal, connectivity: run.connectivity });
+  const wasEdited = signal.aborted && !run.signal.aborted;
+  return wasEdited ? null : { ...report, checkedAt: services.clock.now() };
 }
 
 interface QueuedResult {
@@ -85,9 +93,8 @@ export function storeResult(
 
 async function storeAndAwaitDelay(
   services: Services,
-  monitor: CheckedMonitor,
+  { monitor, signal }: CheckRequest,
   failure: CheckResult,
-  { signal }: CheckRun,
 ): Promise<void> {
   await Promise.all([
     storeResult(services, monitor, failure, signal),
@@ -98,31 +105,27 @@ async function storeAndAwaitDelay(
 /**
  * Checks `monitor` and stores its results. It confirms a first failure in the same run, because the next run may be
  * hours away. A slow failure keeps its slot, or its confirmation would wait for another timeout on the same host.
- * A quick one frees it for the delay. Returns null when the run was aborted before the last check started.
+ * A quick one frees it for the delay. Returns null when the last check gave no result.
  */
-export async function checkAndConfirm(
-  services: Services,
-  monitor: CheckedMonitor,
-  run: CheckRun,
-): Promise<Outcome | null> {
-  const host = getCheckHost(monitor.config);
+export async function checkAndConfirm(services: Services, request: CheckRequest): Promise<Outcome | null> {
+  const { monitor, run } = request;
+  const { config } = monitor;
 
   async function checkInFirstSlot(): Promise<{ result: CheckResult | null; needsConfirmation?: boolean }> {
     const startedAt = services.clock.now();
-    const result = await checkOnce(services, monitor, run);
+    const result = await checkOnce(services, request);
+    if (result !== null) await request.onFirstOutcome(result.outcome);
     if (result?.outcome !== 'down' || monitor.state.consecutiveFailureCount > 0) return { result };
     if (result.checkedAt - startedAt < SLOW_FAILURE_MS) return { result, needsConfirmation: true };
-    await storeAndAwaitDelay(services, monitor, result, run);
-    return { result: await checkOnce(services, monitor, run) };
+    await storeAndAwaitDelay(services, request, result);
+    return { result: await checkOnce(services, request) };
   }
 
-  const firstSlot = await runInSlot(services, { host, isConfirmation: false }, checkInFirstSlot);
+  const firstSlot = await runInSlot(services, { config, isConfirmation: false }, checkInFirstSlot);
   let { result } = firstSlot;
   if (result !== null && firstSlot.needsConfirmation) {
-    await storeAndAwaitDelay(services, monitor, result, run);
-    result = await runInSlot(services, { host, isConfirmation: true }, () =>
-      checkOnce(services, monitor, run),
-    );
+    await storeAndAwaitDelay(services, request, result);
+    result = await runInSlot(services, { config, isConfirmation: true }, () => checkOnce(services, request));
   }
   if (result === null) return null;
   await storeResult(services, monitor, result, run.signal);

@@ -1,17 +1,25 @@
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import { buildGroup, buildHttpConfig, buildMonitor, buildMonitorState, START_AT } from '@uptime/dev/builders';
+import { CELLULAR_NETWORK, HOME_NETWORK, HOME_WIFI, NO_NETWORK } from '@uptime/dev/fakes/network-info';
 import { interceptNextRequest } from '@uptime/test/support/intercept-request';
-import { fetchMonitor, getDeliveredTitles, insertHttpMonitor, insertRows } from '@uptime/test/support/seed';
+import {
+  fetchMonitor,
+  getDeliveredTitles,
+  insertHttpMonitor,
+  insertRows,
+  startTestHttpServer,
+} from '@uptime/test/support/seed';
 import { createTestServices } from '@uptime/test/support/sqlite-services';
 
 import { groupsTable } from '../../database/tables/groups';
 import { queryIncidents } from '../../database/tables/incidents';
 import { maintenanceWindowsTable } from '../../database/tables/maintenance-windows';
 import { monitorsTable, queryMonitors } from '../../database/tables/monitors';
+import { commitChanges } from '../commit/commit-changes';
 import { deleteMonitors } from '../edits/delete-monitors';
 import { updateMonitors } from '../edits/update-monitors';
-import { runDueChecks } from './run-checks';
+import { checkMonitorsNow, runDueChecks } from './run-checks';
 
 it('confirms a first failure in the same run', async () => {
   const services = createTestServices();
@@ -113,13 +121,85 @@ describe('during a check', () => {
     expect(await runInterruptedCheck((services) => deleteMonitors(services, ['storefront']))).toEqual([]);
   });
 
-  it('changing the target discards the result', async () => {
+  it('changing the target checks the new one instead', async () => {
+    const { url } = await startTestHttpServer({ status: 503 });
+
     const monitors = await runInterruptedCheck((services) =>
-      updateMonitors(services, ['storefront'], () => ({ config: buildHttpConfig() })),
+      updateMonitors(services, ['storefront'], () => ({ config: buildHttpConfig({ url }) })),
     );
 
-    expect(monitors).toMatchObject([{ state: { checkedAt: null } }]);
+    expect(monitors).toMatchObject([{ state: { status: 'down', summary: 'HTTP 503' } }]);
   });
+
+  it('saving a header sends it without waiting for the running request', async () => {
+    const services = createTestServices();
+    const server = await startTestHttpServer({ status: 200 });
+    const monitor = buildMonitor({ config: buildHttpConfig({ url: server.url, hasSecrets: true }) });
+    const saveHeader = (value: string) =>
+      commitChanges(services, () => [{ monitor, transition: 'none', periods: [], results: [] }], [
+        {
+          kind: 'httpSecrets',
+          ownerId: 'storefront',
+          value: JSON.stringify({ credentials: null, headers: [{ name: 'x-key', value }] }),
+        },
+      ]);
+    await saveHeader('old');
+    const request = interceptNextRequest(server);
+    const run = runDueChecks(services);
+    await request;
+    server.setHandler(({ headers }, response) =>
+      response.writeHead(headers['x-key'] === 'new' ? 200 : 401).end(),
+    );
+
+    await saveHeader('new');
+    await run;
+
+    expect((await fetchMonitor(services)).state.status).toBe('up');
+  });
+});
+
+describe('a first failure in a group whose other monitors are not due', () => {
+  it('sends one notification for all that fail', async () => {
+    const services = createTestServices();
+    await insertRows(services, groupsTable, [buildGroup()]);
+    await insertHttpMonitor(services, 500, { groupId: 'production' });
+    const state = buildMonitorState({ status: 'up', checkedAt: START_AT - MINUTE_MS });
+    for (const id of ['api', 'wiki'])
+      await insertHttpMonitor(services, 500, { id, groupId: 'production', intervalSec: 900, state });
+
+    await runDueChecks(services);
+
+    expect(services.notifications.deliveredAlerts).toMatchObject([
+      { title: 'Production is down', body: expect.stringContaining('3 monitors') },
+    ]);
+  });
+
+  it('sends no request for a paused one', async () => {
+    const services = createTestServices();
+    await insertRows(services, groupsTable, [buildGroup()]);
+    await insertHttpMonitor(services, 500, { groupId: 'production' });
+    const server = await insertHttpMonitor(services, 500, {
+      id: 'api',
+      groupId: 'production',
+      isPaused: true,
+    });
+
+    await runDueChecks(services);
+
+    expect(server.requests).toEqual([]);
+  });
+});
+
+it.each([
+  [null, HOME_NETWORK],
+  ['This phone is offline', NO_NETWORK],
+  ['This phone is on another network', CELLULAR_NETWORK],
+])('checkMonitorsNow returns %p as the reason that nothing was checked', async (expected, network) => {
+  const services = createTestServices();
+  await insertHttpMonitor(services, 500, { allowedNetworks: [HOME_WIFI] });
+  services.networkInfo.setNetworkState(network);
+
+  expect(await checkMonitorsNow(services, ['storefront'])).toBe(expected);
 });
 
 describe('a maintenance window', () => {

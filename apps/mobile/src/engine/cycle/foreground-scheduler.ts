@@ -1,13 +1,12 @@
 import type { Clock } from '../../services/clock';
 import type { Services } from '../../services/services';
-import { recheckUnknownMonitors, runDueChecks } from '../checks/run-checks';
-import { publishChanges } from '../commit/commit-changes';
+import { SCHEDULER_INTERVAL_MS } from '../checks/check-schedule';
+import { handleNetworkChange, runDueChecks } from '../checks/run-checks';
 import { awaitAndReportErrors } from '../delivery/app-failures';
 import { syncGeofences } from '../geofences/sync-geofences';
 import { verifyPlan } from '../plan/verify-plan';
 import { runMonitoringCycle } from './monitoring-cycle';
 
-const CHECK_INTERVAL_MS = 5000;
 const CYCLE_INTERVAL_MS = 60_000;
 
 function startInterval(clock: Clock, intervalMs: number, callback: () => void): () => void {
@@ -29,12 +28,11 @@ function startForegroundWork(services: Services): () => void {
     backgroundTask.registerTask(),
   );
   const stopFunctions = [
-    startInterval(clock, CHECK_INTERVAL_MS, () => startSteps(runDueChecks(services))),
+    startInterval(clock, SCHEDULER_INTERVAL_MS, () => startSteps(runDueChecks(services))),
     startInterval(clock, CYCLE_INTERVAL_MS, () => startSteps(runMonitoringCycle(services))),
     networkInfo.subscribe(({ isConnected }) => {
-      if (isConnected) startSteps(recheckUnknownMonitors(services), runMonitoringCycle(services));
-      // The scheduled reminders say whether their monitors can be checked from this network.
-      startSteps(publishChanges(services));
+      startSteps(handleNetworkChange(services));
+      if (isConnected) startSteps(runMonitoringCycle(services));
     }),
   ];
   return () => stopFunctions.forEach((stop) => stop());

@@ -111,7 +111,7 @@ describe('a group incident with a member whose profile is inactive', () => {
 
     await checkMonitorsNow(services, ['nas']);
 
-    expect(getDeliveredTitles(services)).toEqual(['Storefront is down', 'Production is back up']);
+    expect(getDeliveredTitles(services)).toEqual(['Storefront is down', 'Storefront is back up']);
   });
 });
 

@@ -4,7 +4,7 @@ import { SECOND_MS } from '@uptime/core/time';
 import type { AppDatabase } from '../../database/table';
 import { queryUnresolvedIncidents } from '../../database/tables/incidents';
 import type { Services } from '../../services/services';
-import { hasNotificationPermission } from '../delivery/deliver-alert';
+import { listPermittedScheduledUrgencies } from '../delivery/deliver-alert';
 
 // The restore time is recorded by one broadcast receiver, and the overdue alerts are deleted by a later one.
 const MAX_RESTORE_DURATION_MS = 30 * SECOND_MS;
@@ -31,7 +31,6 @@ function listDueRecords(incident: PhoneIncident, now: number): AlertRecord[] {
 
 /** Returns the time up to which the OS may have removed a due alert from its schedule without showing it. */
 async function getDiscardCutoffAt(services: Services): Promise<number> {
-  if (!(await hasNotificationPermission(services))) return Infinity;
   const restoredAt = await services.notifications.getScheduleRestoreTime();
   // A later `restoredAt` was recorded before the clock was set back.
   return restoredAt > services.clock.now() ? 0 : restoredAt + MAX_RESTORE_DURATION_MS;
@@ -49,11 +48,14 @@ export async function applyDeliveredAlerts(
   if (incidents.every((incident) => listDueRecords(incident, now).length === 0)) return incidents;
   const pendingIds = await services.notifications.listScheduledIds();
   const cutoffAt = await getDiscardCutoffAt(services);
+  const urgencies = await listPermittedScheduledUrgencies(services);
 
   return incidents.map((incident) => {
-    const deliveredRecords = listDueRecords(incident, now).filter(
-      ({ alertedAt }) => alertedAt > cutoffAt && !pendingIds.includes(getScheduledId(incident, alertedAt)),
-    );
+    const deliveredRecords = listDueRecords(incident, now)
+      .filter(({ wasAlertCritical }) => urgencies.includes(wasAlertCritical ? 'critical' : 'normal'))
+      .filter(
+        ({ alertedAt }) => alertedAt > cutoffAt && !pendingIds.includes(getScheduledId(incident, alertedAt)),
+      );
     return { ...incident, ...deliveredRecords.at(-1) };
   });
 }

@@ -7,7 +7,7 @@ import {
 } from '@uptime/core/alerting/live-activity';
 import { hasPaidFeatures } from '@uptime/core/entitlements';
 import { getStatusValidUntil, type StatusContext } from '@uptime/core/monitors/display-status';
-import { getResultValidityMs, type Monitor } from '@uptime/core/monitors/monitor';
+import type { Monitor } from '@uptime/core/monitors/monitor';
 import { getBucketStart, MINUTE_MS } from '@uptime/core/time';
 import { z } from 'zod';
 
@@ -76,13 +76,6 @@ function isUp({ state }: Monitor): boolean {
   return state.status === 'up' || state.status === 'degraded';
 }
 
-/** An `unknown` result, as on another network, does not confirm that the monitor is still down. */
-function getFailureValidUntil(monitor: Monitor, context: StatusContext, now: number): number {
-  const { status, lastKnownAt } = monitor.state;
-  if (status !== 'unknown') return getStatusValidUntil(monitor, context, now);
-  return (lastKnownAt ?? 0) + getResultValidityMs(monitor.intervalSec);
-}
-
 /** `displayedIds` are the incidents of the running activity, which may have been resolved since. */
 async function loadActivitySource(
   services: Services,
@@ -107,14 +100,18 @@ async function loadActivitySource(
   const failingIds = new Set(unresolvedIncidents.map(({ monitorId }) => monitorId));
   const failingMonitors = monitors.filter(({ id }) => failingIds.has(id));
   const context = await loadStatusContext(services);
-  const validUntil = Math.max(
-    0,
-    ...failingMonitors.map((monitor) => getFailureValidUntil(monitor, context, now)),
+  const policies = await loadAlertPolicies(services, monitors);
+  // The timer of a monitor that cannot be checked stops at once, because the outage may have ended.
+  const validityEndTimes = failingMonitors.map((monitor) =>
+    policies.get(monitor.id)?.unknownReason === undefined
+      ? getStatusValidUntil(monitor, context, now)
+      : (monitor.state.lastKnownAt ?? 0),
   );
+  const validUntil = Math.max(0, ...validityEndTimes);
   return {
     incidents,
     upMonitorIds: new Set(monitors.filter(isUp).map(({ id }) => id)),
-    policies: await loadAlertPolicies(services, monitors),
+    policies,
     now,
     staleAt: getBucketStart(Math.min(validUntil, now + LIVE_ACTIVITY_LIFETIME_MS), STALE_AT_PRECISION_MS),
   };

@@ -1,11 +1,10 @@
 import type { CloseReason } from '@uptime/core/alerting/incident';
-import { isSameJson } from '@uptime/core/edits';
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import { buildUnknownReport } from '@uptime/core/monitors/check-result';
 import type { StatusContext } from '@uptime/core/monitors/display-status';
 import { isPhoneMonitor } from '@uptime/core/monitors/evaluator';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
-import { isCheckConfig } from '@uptime/core/monitors/monitor-config';
+import { isSameTarget } from '@uptime/core/monitors/monitor-config';
 import { INITIAL_MONITOR_STATE } from '@uptime/core/monitors/monitor-state';
 
 import type { HistoryResult } from '../history/history-changes';
@@ -66,9 +65,7 @@ function buildResetUpdate(
 }
 
 function isStatusInvalidated(previous: Monitor, next: Monitor): boolean {
-  if (isMonitorActive(previous) !== isMonitorActive(next) || previous.config.type !== next.config.type)
-    return true;
-  return isCheckConfig(next.config) && !isSameJson(previous.config, next.config);
+  return isMonitorActive(previous) !== isMonitorActive(next) || !isSameTarget(previous.config, next.config);
 }
 
 export function buildEditUpdate(

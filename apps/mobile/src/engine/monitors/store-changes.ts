@@ -20,6 +20,7 @@ import {
   fetchLocalIncidents,
 } from '../incidents/local-incidents';
 import { createId } from '../runtime/random-ids';
+import { abortOutdatedChecks } from '../runtime/running-checks';
 import { commitWithSecrets, type SecretEntry } from '../secrets/secrets';
 
 export interface MonitorUpdate {
@@ -73,7 +74,10 @@ async function evaluateTransitions(
   ).fetch();
   return applyTransitions({
     incidents,
-    recentIncidents: recentIncidents.filter(({ resolvedAt }) => now - (resolvedAt ?? now) <= FLAP_WINDOW_MS),
+    // `resolvedAt` is later than `now` after the clock was set back.
+    recentIncidents: recentIncidents.filter(
+      ({ resolvedAt }) => Math.abs(now - (resolvedAt ?? now)) <= FLAP_WINDOW_MS,
+    ),
     transitions: relevantUpdates.map(({ monitor, transition, closeReason }) => ({
       monitorId: monitor.id,
       transition,
@@ -97,6 +101,7 @@ export async function storeChanges(
 ): Promise<void> {
   const { database, clock } = services;
   const alerts: Alert[] = [];
+  let storedMonitors: Monitor[] = [];
   await commitWithSecrets(services, secrets, async () => {
     const changes = await buildChanges();
     const updates = changes.filter((change) => 'monitor' in change);
@@ -109,12 +114,18 @@ export async function storeChanges(
       results,
     }));
     alerts.push(...recoveryAlerts);
+    storedMonitors = updates.map(({ monitor }) => monitor);
     return [
-      ...updates.map(({ monitor }) => putRow(monitorsTable, monitor)),
+      ...storedMonitors.map((monitor) => putRow(monitorsTable, monitor)),
       ...changedIncidents.map((incident) => putRow(incidentsTable, convertToLocalIncident(incident))),
       ...(await buildHistoryChanges(database, additions, clock.now())),
       ...rowChanges,
     ];
   });
+  abortOutdatedChecks(
+    services,
+    storedMonitors,
+    secrets.map(({ ownerId }) => ownerId),
+  );
   for (const alert of alerts) await deliverAlert(services, alert, null);
 }

@@ -1,11 +1,16 @@
+import { isSameJson } from '@uptime/core/edits';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+
 import type { Services } from '../../services/services';
 import { defineRuntimeState } from './concurrency';
 
 export interface RunningCheck {
-  /** The group whose alert waits for this check. */
-  deferredGroupId: string | null;
-  /** The signal of the run that started this check. */
-  signal: AbortSignal;
+  /** As it was when the check started. */
+  monitor: Monitor;
+  /** True while the alerts of the monitor's group and dependents wait for this check. */
+  defersRelatedAlerts: boolean;
+  /** Aborted when the OS suspends the check's run, and when the monitor is edited. */
+  controller: AbortController;
   completion: Promise<void>;
 }
 
@@ -15,6 +20,21 @@ export const getRunningChecks = defineRuntimeState(() => new Map<string, Running
 export function isGroupBeingChecked(services: Services, groupId: string | null): boolean {
   return (
     groupId !== null &&
-    [...getRunningChecks(services).values()].some((check) => check.deferredGroupId === groupId)
+    [...getRunningChecks(services).values()].some(
+      ({ monitor, defersRelatedAlerts }) => defersRelatedAlerts && monitor.groupId === groupId,
+    )
   );
+}
+
+/** Aborts each check whose configuration or secrets have been replaced. Its run then starts it again. */
+export function abortOutdatedChecks(
+  services: Services,
+  storedMonitors: readonly Monitor[],
+  secretOwnerIds: readonly string[],
+): void {
+  for (const { id, config } of storedMonitors) {
+    const check = getRunningChecks(services).get(id);
+    if (check && (secretOwnerIds.includes(id) || !isSameJson(config, check.monitor.config)))
+      check.controller.abort();
+  }
 }

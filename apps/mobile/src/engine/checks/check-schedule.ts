@@ -1,0 +1,123 @@
+import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import type { Outcome } from '@uptime/core/monitors/check-result';
+import { type DependencyGraph, listAncestorIds } from '@uptime/core/monitors/dependency-graph';
+import { isPhoneMonitor } from '@uptime/core/monitors/evaluator';
+import { getMaintenanceSchedules, isInMaintenance } from '@uptime/core/monitors/maintenance-window';
+import { getNextCheckAt, isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
+
+import { queryUnresolvedIncidents } from '../../database/tables/incidents';
+import { queryMonitors } from '../../database/tables/monitors';
+import type { Services } from '../../services/services';
+import { fetchEffectiveGraph, queryEffectiveWindows } from '../context/dependencies';
+import { isStorageWritable } from '../delivery/app-failures';
+import type { CheckedMonitor } from './check-monitor';
+
+/** How often the foreground scheduler looks for due monitors. */
+export const SCHEDULER_INTERVAL_MS = 5000;
+// Monitors that come due within this time join the run, so that they stay in one run and alert together.
+const DUE_TOLERANCE_MS = 3000;
+// The OS shows a scheduled alert on time in the foreground too, so the check that can cancel it starts earlier.
+const ALERT_LEAD_TIME_MS = SCHEDULER_INTERVAL_MS + DUE_TOLERANCE_MS;
+
+export function isCheckedMonitor(monitor: Monitor): monitor is CheckedMonitor {
+  return isMonitorActive(monitor) && isPhoneMonitor(monitor);
+}
+
+/** Omits a monitor in maintenance unless it has an incident, which a repair must resolve. */
+export async function fetchScheduledMonitors(services: Services): Promise<CheckedMonitor[]> {
+  const { database, clock } = services;
+  // A monitor whose result cannot be stored stays due, and would be checked every few seconds.
+  if (!isStorageWritable(services)) return [];
+  const windows = await queryEffectiveWindows(database).fetch();
+  const failingIds = new Set(
+    (await queryUnresolvedIncidents(database).fetch()).map(({ monitorId }) => monitorId),
+  );
+  return (await queryMonitors(database).fetch())
+    .filter(isCheckedMonitor)
+    .filter(
+      (monitor) =>
+        failingIds.has(monitor.id) ||
+        !isInMaintenance(getMaintenanceSchedules(windows, monitor), clock.now()),
+    );
+}
+
+/** Returns the time of each monitor's latest alert that is scheduled up to `maxDueAt`, by monitor id. */
+function getScheduledAlertTimes(incidents: readonly PhoneIncident[], maxDueAt: number): Map<string, number> {
+  const incidentsById = new Map(incidents.map((incident) => [incident.id, incident]));
+  const alertTimes = new Map<string, number>();
+  for (const { id, monitorId, parentIncidentId } of incidents) {
+    const records = incidentsById.get(parentIncidentId ?? id)?.scheduledAlertRecords ?? [];
+    const record = records.filter(({ alertedAt }) => alertedAt <= maxDueAt).at(-1);
+    if (monitorId !== null && record !== undefined) alertTimes.set(monitorId, record.alertedAt);
+  }
+  return alertTimes;
+}
+
+/**
+ * Returns the monitors whose interval has passed, those of a group in which the relay has found a failure since
+ * their last check, and those about to alert together with their ancestors.
+ */
+export async function fetchDueMonitors(services: Services): Promise<CheckedMonitor[]> {
+  const { database, clock } = services;
+  const monitors = await fetchScheduledMonitors(services);
+  const incidents = await queryUnresolvedIncidents(database).fetch();
+  const now = clock.now();
+
+  const alertTimes = getScheduledAlertTimes(incidents, now + ALERT_LEAD_TIME_MS);
+  const alertingMonitors = monitors.filter(
+    ({ id, state }) => (state.checkedAt ?? 0) < (alertTimes.get(id) ?? 0) - ALERT_LEAD_TIME_MS,
+  );
+  const graph: DependencyGraph =
+    alertingMonitors.length === 0 ? new Map() : await fetchEffectiveGraph(database);
+  const urgentIds = new Set(alertingMonitors.flatMap(({ id }) => [id, ...listAncestorIds(graph, id)]));
+  const relayFailureTimes = new Map(
+    incidents
+      .filter(({ owner, groupId, startedAt }) => owner === 'relay' && groupId !== null && startedAt <= now)
+      .map(({ groupId, startedAt }) => [groupId, startedAt]),
+  );
+  return monitors.filter(
+    (monitor) =>
+      getNextCheckAt(monitor, now) <= now + DUE_TOLERANCE_MS ||
+      (monitor.state.checkedAt ?? 0) < (relayFailureTimes.get(monitor.groupId) ?? 0) ||
+      urgentIds.has(monitor.id),
+  );
+}
+
+export interface MonitorRelations {
+  graph: DependencyGraph;
+  scheduledMonitors: readonly CheckedMonitor[];
+}
+
+export async function fetchMonitorRelations(services: Services): Promise<MonitorRelations> {
+  return {
+    graph: await fetchEffectiveGraph(services.database),
+    scheduledMonitors: await fetchScheduledMonitors(services),
+  };
+}
+
+/** True when `outcome` starts or ends the time in which `monitor` is known to fail. */
+export function isFailureChange({ state }: Monitor, outcome: Outcome): boolean {
+  if (outcome === 'down') return state.status !== 'down';
+  return outcome === 'unknown' ? state.status === 'down' : state.consecutiveFailureCount > 0;
+}
+
+/**
+ * Returns the monitors whose status decides who alerts after a failure change of `monitor`: at the start of a
+ * failure its ancestors and the rest of its group, except for `checkedIds`, and at the end its failing dependents.
+ */
+export function listRelatedIds(
+  { graph, scheduledMonitors }: MonitorRelations,
+  monitor: Monitor,
+  outcome: Outcome,
+  checkedIds: ReadonlySet<string>,
+): string[] {
+  if (outcome !== 'down')
+    return scheduledMonitors
+      .filter(({ id, state }) => state.consecutiveFailureCount > 0 && graph.get(id) === monitor.id)
+      .map(({ id }) => id);
+  const checksGroup = monitor.groupId !== null && monitor.state.consecutiveFailureCount === 0;
+  const members = checksGroup
+    ? scheduledMonitors.filter(({ id, groupId }) => groupId === monitor.groupId && !checkedIds.has(id))
+    : [];
+  return [...listAncestorIds(graph, monitor.id), ...members.map(({ id }) => id)];
+}

@@ -1,0 +1,129 @@
+import { HOUR_MS, MINUTE_MS } from '@uptime/core/time';
+import { buildGroup } from '@uptime/dev/builders';
+import type { HttpServer } from '@uptime/dev/servers/targets/http-server';
+import { type RelayFixture, startHeartbeatFixture } from '@uptime/test/support/relay-services';
+import { fetchMonitor, getDeliveredTitles, insertHttpMonitor, insertRows } from '@uptime/test/support/seed';
+import type { TestServices } from '@uptime/test/support/test-services';
+
+import { groupsTable } from '../../database/tables/groups';
+import { queryUnresolvedIncidents } from '../../database/tables/incidents';
+import { checkMonitorsNow, runDueChecks } from '../checks/run-checks';
+import { publishChanges } from '../commit/commit-changes';
+import { acknowledgeIncidents } from '../edits/silence-alerts';
+import { updateMonitors } from '../edits/update-monitors';
+import { syncWithRelay, uploadPendingChanges } from '../relay/relay-sync';
+import { fetchLocalIncidents } from './local-incidents';
+
+let fixture: RelayFixture;
+let services: TestServices;
+let server: HttpServer;
+
+const getDeliveredUrgencies = () => services.notifications.deliveredAlerts.map(({ urgency }) => urgency);
+const getScheduledUrgencies = () => services.notifications.scheduledAlerts.map(({ alert }) => alert.urgency);
+
+/** The relay finds the missed heartbeat. The phone has neither synced nor checked since. */
+async function failBothMonitors(): Promise<void> {
+  await uploadPendingChanges(services);
+  server.setStatus(500);
+  await fixture.advanceTime(2 * MINUTE_MS + 1);
+}
+
+beforeEach(async () => {
+  fixture = await startHeartbeatFixture();
+  services = fixture.services;
+  server = await insertHttpMonitor(services, 200, { intervalSec: 3600 });
+  await runDueChecks(services);
+});
+
+describe('a group whose heartbeat fails before its HTTP monitor is due', () => {
+  beforeEach(async () => {
+    await insertRows(services, groupsTable, [buildGroup()]);
+    await updateMonitors(services, ['backup', 'storefront'], () => ({ groupId: 'production' }));
+  });
+
+  async function runOutage(): Promise<void> {
+    await failBothMonitors();
+    await syncWithRelay(services);
+    await runDueChecks(services);
+  }
+
+  it('has its HTTP monitor checked at once', async () => {
+    await runOutage();
+
+    expect((await fetchMonitor(services)).state.status).toBe('down');
+  });
+
+  it("gets a passive local alert after the relay's push", async () => {
+    await runOutage();
+
+    expect(getDeliveredUrgencies()).toEqual(['passive']);
+  });
+
+  it("gets only the relay's reminders audibly", async () => {
+    await runOutage();
+
+    expect(getScheduledUrgencies()).toEqual(['passive', 'passive', 'passive', 'passive']);
+  });
+
+  it('gets a critical local alert when the heartbeat is not critical', async () => {
+    await updateMonitors(services, ['backup'], () => ({ isCritical: false }));
+
+    await runOutage();
+
+    expect(getDeliveredUrgencies()).toEqual(['critical']);
+  });
+
+  it('gets a critical local alert when the heartbeat is muted', async () => {
+    await updateMonitors(services, ['backup'], () => ({ mutedUntil: services.clock.now() + HOUR_MS }));
+
+    await runOutage();
+
+    expect(getDeliveredUrgencies()).toEqual(['critical']);
+  });
+
+  it('gets audible local reminders once the incident of the heartbeat has ended', async () => {
+    await runOutage();
+
+    await updateMonitors(services, ['backup'], () => ({ isPaused: true }));
+    await uploadPendingChanges(services);
+    await syncWithRelay(services);
+    await publishChanges(services);
+
+    expect(getScheduledUrgencies()).toEqual(['critical', 'critical', 'critical', 'critical']);
+  });
+
+  it('gets no further push after the local incident is acknowledged', async () => {
+    await runOutage();
+
+    await acknowledgeIncidents(
+      services,
+      (await fetchLocalIncidents(services.database)).map(({ id }) => id),
+    );
+    await uploadPendingChanges(services);
+    await fixture.advanceTime(6 * MINUTE_MS);
+
+    expect(fixture.relay.apns.pushes).toHaveLength(1);
+  });
+});
+
+describe('an HTTP monitor that depends on a failing heartbeat', () => {
+  beforeEach(async () => {
+    await updateMonitors(services, ['storefront'], () => ({ dependsOnMonitorId: 'backup' }));
+    await failBothMonitors();
+  });
+
+  it('sends no alert, although the phone had not synced', async () => {
+    await checkMonitorsNow(services, ['storefront']);
+
+    expect(getDeliveredTitles(services)).toEqual([]);
+  });
+
+  it("leaves the copy of the relay's incident unchanged", async () => {
+    await syncWithRelay(services);
+    const [relayIncident] = await queryUnresolvedIncidents(services.database).fetch();
+
+    await checkMonitorsNow(services, ['storefront']);
+
+    expect(await queryUnresolvedIncidents(services.database).fetch()).toContainEqual(relayIncident);
+  });
+});
