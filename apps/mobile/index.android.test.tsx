@@ -1,6 +1,7 @@
 import { MINUTE_MS } from '@uptime/core/time';
 import {
   advanceSystemTime,
+  getShownAlerts,
   getShownTitles,
   insertFailingMonitor,
   installApp,
@@ -18,11 +19,13 @@ import {
   notificationCenter,
   receiveRelayPush,
   restoreAndroidAlarms,
+  unblockAndroidChannel,
 } from '@uptime/test/support/native/notifications';
 import { nativeState } from '@uptime/test/support/native/runtime';
 
 import { putSetting } from './src/database/tables/settings';
 import { applyChanges } from './src/database/transaction';
+import { SILENT_MODE_SOUND_SETTING } from './src/engine/delivery/silent-mode';
 import { IS_ONBOARDED_SETTING } from './src/features/onboarding/actions/complete-onboarding';
 
 /** A shutdown has the same effect. expo-notifications keeps its own list of the scheduled notifications. */
@@ -94,4 +97,48 @@ it('fails the notification test when the channel for critical incidents is turne
   await pressText('Send test notification');
 
   expect(await screen.findByText(/^Turn on/)).toHaveTextContent(/“Critical incidents”/);
+});
+
+describe('with a blocked channel', () => {
+  it('sends the first alert once the channel is turned on again', async () => {
+    await runColdBackgroundCycle();
+    blockAndroidChannel('critical-incidents');
+    await insertFailingMonitor();
+    await runColdBackgroundCycle();
+    unblockAndroidChannel('critical-incidents');
+
+    await runColdBackgroundCycle();
+
+    expect(getShownTitles()).toEqual(['NAS is down']);
+  });
+
+  it('sends a discarded reminder once the channel is turned on again', async () => {
+    await insertFailingMonitor();
+    await runColdBackgroundCycle();
+    blockAndroidChannel('critical-incidents');
+    advanceSystemTime(6 * MINUTE_MS);
+    fireDueAlarms();
+    await runColdBackgroundCycle();
+    unblockAndroidChannel('critical-incidents');
+
+    await runColdBackgroundCycle();
+
+    expect(getShownTitles()).toEqual(['NAS is down', 'NAS is still down']);
+  });
+
+  it('sends a reminder that the alarm channel discarded on the channel for critical incidents', async () => {
+    await applyChanges(openAppDatabase(), [putSetting(SILENT_MODE_SOUND_SETTING, true)]);
+    await insertFailingMonitor();
+    await runColdBackgroundCycle();
+    blockAndroidChannel('critical-alarms');
+    advanceSystemTime(6 * MINUTE_MS);
+    fireDueAlarms();
+
+    await runColdBackgroundCycle();
+
+    expect(getShownAlerts().at(-1)).toMatchObject({
+      title: 'NAS is still down',
+      channelId: 'critical-incidents',
+    });
+  });
 });

@@ -3,6 +3,7 @@
 import { once } from 'node:events';
 import { setImmediate } from 'node:timers/promises';
 
+import { applySilentModeSound } from '@uptime/core/alerting/alert';
 import { MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 import {
   advanceSystemTime,
@@ -13,6 +14,7 @@ import {
   launchInBackground,
   launchInForeground,
   openAppDatabase,
+  pressText,
   RELAY_ALERT,
   runColdBackgroundCycle,
 } from '@uptime/test/support/native/app';
@@ -29,9 +31,12 @@ import { waitUntil } from '@uptime/test/support/relay/wait-until';
 import { Platform } from 'react-native';
 
 import { queryUnresolvedIncidents } from './src/database/tables/incidents';
-import { querySetting } from './src/database/tables/settings';
+import { putSetting, querySetting } from './src/database/tables/settings';
+import { applyChanges } from './src/database/transaction';
+import { SILENT_MODE_SOUND_SETTING } from './src/engine/delivery/silent-mode';
 import { PENDING_ACKNOWLEDGEMENTS_SETTING } from './src/engine/incidents/pending-responses';
 import { LAST_PUSH_RECEIVED_AT_SETTING } from './src/engine/relay/relay-settings';
+import { IS_ONBOARDED_SETTING } from './src/features/onboarding/actions/complete-onboarding';
 
 const CRITICAL_INCIDENT_FIELDS = {
   categoryIdentifier: 'incident',
@@ -165,5 +170,93 @@ describe('in the foreground', () => {
     await setImmediate();
 
     expect(getShownTitles()).toEqual(['Backup is down', 'Backup is back up']);
+  });
+});
+
+describe('Sound in silent mode', () => {
+  const ANDROID_ALARM_USAGE = 4;
+  const SILENT_MODE_FIELDS = Platform.select<object>({
+    ios: { interruptionLevel: 'critical', sound: 'defaultCritical' },
+    android: { channelId: 'critical-alarms', audioUsage: ANDROID_ALARM_USAGE },
+  });
+
+  async function openSettings(): ReturnType<typeof launchInForeground> {
+    await applyChanges(openAppDatabase(), [putSetting(IS_ONBOARDED_SETTING, true)]);
+    const screen = await launchInForeground();
+    await pressText('Settings');
+    return screen;
+  }
+
+  beforeEach(() => void (process.env.EXPO_PUBLIC_IOS_CRITICAL_ALERTS = 'true'));
+  afterEach(() => void (process.env.EXPO_PUBLIC_IOS_CRITICAL_ALERTS = ''));
+
+  it('needs the entitlement only on iOS', async () => {
+    process.env.EXPO_PUBLIC_IOS_CRITICAL_ALERTS = '';
+    const expectedText = Platform.select({
+      ios: 'Not available in this version of the app',
+      default: 'For critical monitors',
+    });
+
+    const screen = await openSettings();
+
+    expect(await screen.findByText(expectedText)).toBeVisible();
+  });
+
+  it('applies to the test notification once the user has turned it on', async () => {
+    const screen = await openSettings();
+    await pressText('Sound in silent mode');
+    await screen.findByText('On for critical monitors');
+
+    await pressText('Send test notification');
+    await screen.findByText('Sent by this phone instead');
+
+    expect(getShownAlerts()).toMatchObject([{ title: 'Test notification', ...SILENT_MODE_FIELDS }]);
+  });
+
+  describe('while it is on', () => {
+    beforeEach(async () => {
+      notificationCenter.allowsCriticalAlerts = true;
+      await applyChanges(openAppDatabase(), [putSetting(SILENT_MODE_SOUND_SETTING, true)]);
+    });
+
+    it('applies to an alert after a cold start', async () => {
+      await insertFailingMonitor();
+
+      await runColdBackgroundCycle();
+
+      expect(getShownAlerts()).toMatchObject([{ title: 'NAS is down', ...SILENT_MODE_FIELDS }]);
+    });
+
+    it('applies to a scheduled reminder', async () => {
+      await insertFailingMonitor();
+      await runColdBackgroundCycle();
+
+      advanceSystemTime(6 * MINUTE_MS);
+      fireDueAlarms();
+
+      expect(getShownAlerts().at(-1)).toMatchObject({ title: 'NAS is still down', ...SILENT_MODE_FIELDS });
+    });
+
+    it('applies to an alert that timed out while JavaScript was busy', async () => {
+      await insertFailingMonitor();
+      const launch = launchInForeground();
+
+      timeOutNextHandling();
+      await launch;
+      await waitForScheduledReminders();
+
+      expect(getShownAlerts()).toMatchObject([{ title: 'NAS is down', ...SILENT_MODE_FIELDS }]);
+    });
+
+    it.each<[string, () => unknown]>([
+      ['background', runColdBackgroundCycle],
+      ['foreground', launchInForeground],
+    ])('applies to a relay push in the %s', async (_appState, launchApp) => {
+      await launchApp();
+
+      await receiveRelayPush(applySilentModeSound(RELAY_ALERT, true));
+
+      expect(getShownAlerts()).toMatchObject([{ title: 'Backup is down', ...SILENT_MODE_FIELDS }]);
+    });
   });
 });

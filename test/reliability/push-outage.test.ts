@@ -82,6 +82,25 @@ describe('an alert that APNs has refused for 2 minutes', () => {
     expect(listPushTitles(relay)).toEqual(['Backup is back up']);
   });
 
+  it('does not give its sound to the recovery', async () => {
+    await sendPing(relay, 'backup');
+
+    await endOutage();
+
+    expect(listInterruptionLevels()).toEqual(['passive']);
+  });
+
+  it('sounds once when its monitor has flapped meanwhile', async () => {
+    for (const suffix of ['', '/fail', '', '/fail', '', '/fail']) {
+      await sendPing(relay, 'backup', suffix);
+      await relay.advanceTime(30 * SECOND_MS);
+    }
+
+    await endOutage();
+
+    expect(listInterruptionLevels().filter((level) => level !== 'passive')).toEqual(['time-sensitive']);
+  });
+
   it('reaches a phone that syncs with the current name', async () => {
     await device.putMonitors([{ ...MONITOR, name: 'Archive' }]);
 

@@ -6,6 +6,10 @@ function pressButton(name: string): (app: Locator) => Promise<void> {
   return (app) => app.getByRole('button', { name }).click();
 }
 
+function toggleSilentModeSound(app: Locator): Promise<void> {
+  return app.getByRole('switch', { name: 'Sound in silent mode' }).click();
+}
+
 function enterPassphrase(passphrase: string): (app: Locator) => Promise<void> {
   return async (app) => {
     await app.getByRole('button', { name: 'Choose a file' }).click();
@@ -55,6 +59,23 @@ captureScreenState('settings-problems', {
   path: '/settings',
   prepare: pressButton('Send test notification'),
   expectedText: 'No test was sent',
+});
+captureScreenState('settings-silent-mode-on', {
+  scenario: 'settings-free',
+  path: '/settings',
+  prepare: toggleSilentModeSound,
+  expectedText: 'On for critical monitors',
+});
+captureScreenState('settings-silent-mode-denied', {
+  scenario: 'settings-silent-mode-denied',
+  path: '/settings',
+  prepare: toggleSilentModeSound,
+  expectedText: 'Silent mode still mutes alerts',
+});
+captureScreenState('settings-silent-mode-unsupported', {
+  scenario: 'settings-silent-mode-unsupported',
+  path: '/settings',
+  expectedText: 'Not available in this version of the app',
 });
 captureScreenState('settings-blocked-channels', {
   scenario: 'settings-blocked-channels',

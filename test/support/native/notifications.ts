@@ -12,12 +12,14 @@ import { defineNativeModule, nativeEvents, nativeState, runNativeTask } from './
 const IS_ANDROID = Platform.OS === 'android';
 const FALLBACK_CHANNEL_ID = 'expo_notifications_fallback_notification_channel';
 const BLOCKED_IMPORTANCE = 2;
+const HIGH_IMPORTANCE = 6;
 
 interface NativeContent {
   title?: string;
   body?: string;
   categoryIdentifier?: string;
   interruptionLevel?: string;
+  sound?: boolean | string;
   data?: object;
   dataString?: string;
 }
@@ -39,10 +41,14 @@ interface NativeChannel {
   id: string;
   name: string;
   importance: number;
+  sound: string | null;
+  audioAttributes?: { usage: number };
 }
 
 export interface ShownNotification extends NativeContent {
   channelId: string | undefined;
+  /** The channel's `AndroidAudioUsage`. */
+  audioUsage: number | undefined;
 }
 
 /** What the OS and the library's storage keep while the app is not running. */
@@ -55,6 +61,8 @@ interface NotificationCenter {
   alarmIds: Set<string>;
   alarmsRestoredAt: number;
   channels: Map<string, NativeChannel>;
+  /** Null until the app has asked. */
+  allowsCriticalAlerts: boolean | null;
   taskNames: Set<string>;
 }
 
@@ -66,6 +74,7 @@ function createNotificationCenter(): NotificationCenter {
     alarmIds: new Set(),
     alarmsRestoredAt: 0,
     channels: new Map(),
+    allowsCriticalAlerts: null,
     taskNames: new Set(),
   };
 }
@@ -85,9 +94,14 @@ function getChannelId({ trigger }: NativeRequest): string {
 
 function showRequest(request: NativeRequest): void {
   const channelId = IS_ANDROID ? getChannelId(request) : undefined;
-  if (channelId && notificationCenter.channels.get(channelId)?.importance === BLOCKED_IMPORTANCE) return;
+  const channel = notificationCenter.channels.get(channelId ?? '');
+  if (channel?.importance === BLOCKED_IMPORTANCE) return;
   notificationCenter.presentedRequests.set(request.identifier, request);
-  notificationCenter.shownNotifications.push({ ...request.content, channelId });
+  notificationCenter.shownNotifications.push({
+    ...request.content,
+    channelId,
+    audioUsage: channel?.audioAttributes?.usage,
+  });
 }
 
 /** ExpoHandlingDelegate.kt and NotificationCenterManager.swift: in the foreground, only JavaScript can show it. */
@@ -123,11 +137,18 @@ function serializeContent({ data, ...content }: NativeContent): NativeContent {
   return IS_ANDROID ? { ...content, dataString: JSON.stringify(data) } : { ...content, data };
 }
 
-const getPermissionsAsync = async (): Promise<object> => ({ status: 'granted', granted: true });
+/** ExpoNotificationsPermissionsRequester.swift */
+async function getPermissionsAsync(): Promise<object> {
+  const { allowsCriticalAlerts } = notificationCenter;
+  return { status: 'granted', granted: true, ...(!IS_ANDROID && { ios: { allowsCriticalAlerts } }) };
+}
 
 defineNativeModule('ExpoNotificationPermissionsModule', {
   getPermissionsAsync,
-  requestPermissionsAsync: getPermissionsAsync,
+  requestPermissionsAsync(options?: { allowCriticalAlerts?: boolean }) {
+    if (options?.allowCriticalAlerts) notificationCenter.allowsCriticalAlerts ??= true;
+    return getPermissionsAsync();
+  },
 });
 defineNativeModule('ExpoPushTokenManager', { getDevicePushTokenAsync: async () => 'device-token' });
 defineNativeModule('ExpoNotificationsEmitter', {
@@ -164,9 +185,11 @@ if (IS_ANDROID) {
   defineNativeModule('ExpoNotificationChannelGroupManager');
   defineNativeModule('ExpoNotificationChannelManager', {
     getNotificationChannelsAsync: async () => [...notificationCenter.channels.values()],
-    async setNotificationChannelAsync(id: string, channel: Omit<NativeChannel, 'id'>) {
+    getNotificationChannelAsync: async (id: string) => notificationCenter.channels.get(id) ?? null,
+    async setNotificationChannelAsync(id: string, channel: Omit<NativeChannel, 'id' | 'sound'>) {
       // Only the user can raise the importance of an existing channel.
-      if (!notificationCenter.channels.has(id)) notificationCenter.channels.set(id, { ...channel, id });
+      if (!notificationCenter.channels.has(id))
+        notificationCenter.channels.set(id, { ...channel, id, sound: 'default' });
     },
   });
 }
@@ -185,10 +208,18 @@ export function restoreAndroidAlarms(): void {
   notificationCenter.scheduledRequests.forEach(scheduleRequest);
 }
 
-export function blockAndroidChannel(id: string): void {
+function setChannelImportance(id: string, importance: number): void {
   const channel = notificationCenter.channels.get(id);
   if (channel === undefined) throw new Error(`No channel has id ${id}`);
-  channel.importance = BLOCKED_IMPORTANCE;
+  channel.importance = importance;
+}
+
+export function blockAndroidChannel(id: string): void {
+  setChannelImportance(id, BLOCKED_IMPORTANCE);
+}
+
+export function unblockAndroidChannel(id: string): void {
+  setChannelImportance(id, HIGH_IMPORTANCE);
 }
 
 /** SingleNotificationHandlerTask.java and .swift drop a notification that JavaScript has not handled within 3 s. */
@@ -216,7 +247,7 @@ function receiveFcmMessage(alert: Alert): object {
 function receiveApnsPush(alert: Alert): object {
   const { headers, payload } = buildApnsAlertRequest(alert, 'topic', Date.now());
   const { aps, body } = payload as {
-    aps: { alert: object; category?: string; 'interruption-level': string };
+    aps: { alert: object; category?: string; sound?: string | object; 'interruption-level': string };
     body: object;
   };
   receiveRequest({
@@ -224,6 +255,7 @@ function receiveApnsPush(alert: Alert): object {
     content: {
       ...aps.alert,
       categoryIdentifier: aps.category,
+      sound: typeof aps.sound === 'object' ? 'defaultCritical' : aps.sound,
       interruptionLevel: aps['interruption-level'].replace('time-sensitive', 'timeSensitive'),
       data: body,
     },

@@ -48,8 +48,10 @@ async function evaluateConnectionAlert(
 
 async function evaluateAlert(database: Database, row: OutboxRow, now: number): Promise<AlertDecision> {
   if (row.alert.hasIncidentActions) return evaluateFailureAlert(database, row, now);
-  if (getAlertSubject(row.alert) === 'connection') return evaluateConnectionAlert(database, row, now);
-  return { action: 'send', alert: row.alert };
+  const subject = getAlertSubject(row.alert);
+  if (subject === 'connection') return evaluateConnectionAlert(database, row, now);
+  // An incident's alert without actions is its recovery.
+  return { action: 'send', alert: subject === 'incident' ? { ...row.alert, urgency: 'passive' } : row.alert };
 }
 
 /** `connection` is the connection of an integration. */

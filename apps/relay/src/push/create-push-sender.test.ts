@@ -84,6 +84,27 @@ describe('APNs', () => {
   });
 
   it.each([
+    ['sandbox', 'accepted'],
+    ['production', 'rejected'],
+  ] as const)(
+    'reports a %s push as %s by a server that knows only APNS_SANDBOX_KEY',
+    async (environment, outcome) => {
+      const { APNS_KEY = '', APNS_KEY_ID = '', ...variables } = server.environment;
+      sender = createSender({ ...variables, APNS_SANDBOX_KEY: APNS_KEY, APNS_SANDBOX_KEY_ID: APNS_KEY_ID });
+
+      expect(await sender.send({ ...target, environment }, ALERT)).toMatchObject({ outcome });
+    },
+  );
+
+  it('signs for the sandbox with APNS_KEY by default', async () => {
+    expect(await sender.send({ ...target, environment: 'sandbox' }, ALERT)).toEqual({ outcome: 'accepted' });
+  });
+
+  it('rejects APNS_SANDBOX_KEY_ID without its key', () => {
+    expect(() => createSender({ APNS_SANDBOX_KEY_ID: 'KEY' })).toThrow('must be set together');
+  });
+
+  it.each([
     [410, 'Unregistered', 'unregistered'],
     [400, 'BadDeviceToken', 'rejected'],
     [400, 'IdleTimeout', 'unavailable'],

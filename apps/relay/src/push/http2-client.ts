@@ -1,4 +1,5 @@
 import { type ClientHttp2Session, connect, type OutgoingHttpHeaders } from 'node:http2';
+import { clearInterval, setInterval } from 'node:timers';
 
 import { MINUTE_MS } from '@uptime/core/time';
 

@@ -48,6 +48,7 @@ export function applySilentModeSound<T extends AlertSound>(alert: T, isEnabled: 
 export const INCIDENT_CATEGORY_ID = 'incident';
 
 export const ANDROID_CHANNEL_IDS: Record<AlertUrgency | 'alarm', string> = {
+  // The app's patch of expo-notifications names this id too.
   alarm: 'critical-alarms',
   critical: 'critical-incidents',
   normal: 'incidents',

@@ -4,10 +4,12 @@ import { planNextAlert } from './alert-plan';
 import type { AlertPolicies } from './alert-policy';
 import type { Incident } from './incident';
 
-/** Returns the alert that stands for two unsent ones with the same `collapseId`. A failure keeps the higher urgency. */
+/**
+ * Returns the later of two unsent alerts with the same `collapseId`, with the higher urgency. A recovery carries it
+ * too, for a silent failure that may follow, but must be sent as passive.
+ */
 export function mergeAlerts(earlier: Alert, later: Alert): Alert {
-  const isUrgencyLowered = compareUrgencies(earlier, later) < 0;
-  return later.hasIncidentActions && isUrgencyLowered ? { ...later, urgency: earlier.urgency } : later;
+  return compareUrgencies(earlier, later) < 0 ? { ...later, urgency: earlier.urgency } : later;
 }
 
 /**

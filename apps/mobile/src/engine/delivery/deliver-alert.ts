@@ -9,22 +9,33 @@ import { type AlertPolicy, canAlertAt } from '@uptime/core/alerting/alert-policy
 
 import type { ScheduledAlert } from '../../services/notifications';
 import type { Services } from '../../services/services';
-import { isSilentModeSoundActive } from './silent-mode';
+import { isSilentModeSoundActive, isSilentModeSoundEnabled } from './silent-mode';
 
 /** Without permission the OS discards an alert, which must then not be recorded as sent. */
 export async function hasNotificationPermission({ notifications }: Services): Promise<boolean> {
   return (await notifications.getPermission()) === 'granted';
 }
 
-/** The OS discards an alert without permission or on a blocked channel, which must then not be recorded as sent. */
-export async function listPermittedUrgencies(services: Services): Promise<AlertUrgency[]> {
-  const { notifications } = services;
+async function listUnblockedUrgencies(
+  { notifications }: Services,
+  usesAlarmChannel: boolean,
+): Promise<AlertUrgency[]> {
   if ((await notifications.getPermission()) !== 'granted') return [];
   const blockedIds = (await notifications.listBlockedChannels()).map(({ id }) => id);
-  const isSoundActive = await isSilentModeSoundActive(services);
   return URGENCIES_DESCENDING.filter(
-    (urgency) => !blockedIds.includes(getAndroidChannelId(applySilentModeSound({ urgency }, isSoundActive))),
+    (urgency) =>
+      !blockedIds.includes(getAndroidChannelId(applySilentModeSound({ urgency }, usesAlarmChannel))),
   );
+}
+
+/** The OS discards an alert without permission or on a blocked channel, which must then not be recorded as sent. */
+export async function listPermittedUrgencies(services: Services): Promise<AlertUrgency[]> {
+  return listUnblockedUrgencies(services, await isSilentModeSoundActive(services));
+}
+
+/** Like `listPermittedUrgencies`, for alerts that were scheduled earlier and keep an alarm channel that is now blocked. */
+export async function listPermittedScheduledUrgencies(services: Services): Promise<AlertUrgency[]> {
+  return listUnblockedUrgencies(services, await isSilentModeSoundEnabled(services));
 }
 
 /** Only `delivered` may be recorded as sent. After any other outcome the alert stays due. */

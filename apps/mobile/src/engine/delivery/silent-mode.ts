@@ -6,11 +6,18 @@ import type { Services } from '../../services/services';
 /** The user's choice of "Sound in silent mode". */
 export const SILENT_MODE_SOUND_SETTING = defineSetting('silentModeSound', z.boolean(), false);
 
-/** While the OS does not allow it, critical alerts are sent as if the setting were off. */
-export async function isSilentModeSoundActive({ database, notifications }: Services): Promise<boolean> {
-  // The notification about an unreadable database must still be sent.
-  const isEnabled = await querySetting(database, SILENT_MODE_SOUND_SETTING)
+/** The `silentModeSoundEnabled` of the last registration that the relay accepted. */
+export const RELAY_SILENT_MODE_SOUND_SETTING = defineSetting('relaySilentModeSound', z.boolean(), false);
+
+/** An unreadable database counts as off, so that the notification about it is still sent. */
+export function isSilentModeSoundEnabled({ database }: Services): Promise<boolean> {
+  return querySetting(database, SILENT_MODE_SOUND_SETTING)
     .fetch()
     .catch(() => false);
-  return isEnabled && (await notifications.getSilentModePermission()) === 'granted';
+}
+
+/** While the OS does not allow it, critical alerts are sent as if the setting were off. */
+export async function isSilentModeSoundActive(services: Services): Promise<boolean> {
+  if (!(await isSilentModeSoundEnabled(services))) return false;
+  return (await services.notifications.getSilentModePermission()) === 'granted';
 }

@@ -1,10 +1,12 @@
 import { hasPaidFeatures } from '@uptime/core/entitlements';
 import type { RegisterRequest } from '@uptime/core/relay/device';
 
+import { putSetting, querySetting } from '../../database/tables/settings';
+import { applyChanges } from '../../database/transaction';
 import type { DevicePushToken } from '../../services/push-transport';
 import type { Services } from '../../services/services';
 import { getPlan } from '../context/plan';
-import { isSilentModeSoundActive } from '../delivery/silent-mode';
+import { isSilentModeSoundActive, RELAY_SILENT_MODE_SOUND_SETTING } from '../delivery/silent-mode';
 import { runExclusive } from '../runtime/concurrency';
 import { getDeviceUuid } from '../secrets/device-uuid';
 import { isRelayFailure, sendRelayCommand } from './relay-client';
@@ -40,17 +42,24 @@ export async function getLiveActivityTokens(services: Services): Promise<LiveAct
   };
 }
 
+async function storeAcceptedSilentModeSound({ database }: Services, isEnabled: boolean): Promise<void> {
+  if (isEnabled === (await querySetting(database, RELAY_SILENT_MODE_SOUND_SETTING).fetch())) return;
+  await applyChanges(database, [putSetting(RELAY_SILENT_MODE_SOUND_SETTING, isEnabled)]);
+}
+
 /** Registers once for each launch, and again when a field changes. */
 async function registerDevice(services: Services): Promise<void> {
+  const silentModeSoundEnabled = await isSilentModeSoundActive(services);
   const body: RegisterRequest = {
     ...buildTokenFields(await services.pushTransport.getDeviceToken()),
     ...(await getLiveActivityTokens(services)),
-    silentModeSoundEnabled: await isSilentModeSoundActive(services),
+    silentModeSoundEnabled,
     deviceUuid: await getDeviceUuid(services),
   };
   await sendIfChanged(services, 'registration', body, async () => {
     clearUploadRecords(services);
     await sendRelayCommand(services, { method: 'POST', path: '/register', body });
+    await storeAcceptedSilentModeSound(services, silentModeSoundEnabled);
   });
 }
 

@@ -26,6 +26,24 @@ export const EXACT_ALARMS_DENIED_REPORT: HealthReport = {
   detail: 'Allow “Alarms & reminders”',
 };
 
+export const SILENT_MODE_REPORTS: Record<'undetermined' | 'denied' | 'unsent', HealthReport> = {
+  undetermined: {
+    status: 'degraded',
+    title: 'Silent mode still mutes alerts',
+    detail: 'Allow critical alerts',
+  },
+  denied: {
+    status: 'degraded',
+    title: 'Silent mode still mutes alerts',
+    detail: 'Allow the sound in your phone’s settings',
+  },
+  unsent: {
+    status: 'degraded',
+    title: 'Not changed for real-time alerts',
+    detail: 'The alert relay doesn’t have this setting yet',
+  },
+};
+
 export type RelayHealth = RelayStatus | 'not_configured' | 'no_push_token';
 
 export const RELAY_REPORTS: Record<RelayHealth, HealthReport & { hint?: string }> = {

@@ -22,6 +22,7 @@ import {
   TEST_PUSH_TIMEOUT_MS,
 } from './actions/test-notification';
 import { AppFailureRow, BackgroundRow, ExactAlarmRow, PermissionRow, RelayRow } from './health-rows';
+import { SilentModeRows } from './silent-mode-rows';
 
 function readPermission({ notifications }: Services): Promise<PermissionStatus> {
   return notifications.getPermission();
@@ -97,6 +98,9 @@ export function AlertsSection(): ReactNode {
       <RowCard>
         {appFailure !== null && <AppFailureRow kind={appFailure} />}
         {permission !== undefined && <PermissionRow permission={permission} onChange={refreshPermission} />}
+        {permission !== undefined && (
+          <SilentModeRows notificationPermission={permission} onPermissionChange={refreshPermission} />
+        )}
         {!areAlarmsExact && <ExactAlarmRow onChange={refreshAlarms} />}
         {appFailure !== 'storage' && appFailure !== 'relay_keychain' && <RelayRow />}
         {appFailure !== 'storage' && <BackgroundRow />}

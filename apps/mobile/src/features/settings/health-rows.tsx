@@ -39,7 +39,7 @@ interface HealthRowProps {
   onPress?: () => void;
 }
 
-function HealthRow({ report, isLoading, onPress }: HealthRowProps): ReactNode {
+export function HealthRow({ report, isLoading, onPress }: HealthRowProps): ReactNode {
   const leading = isLoading ? <Spinner /> : <StatusIcon status={report.status} />;
   return <ListRow title={report.title} subtitle={report.detail} leading={leading} onPress={onPress} />;
 }

@@ -9,6 +9,7 @@ import { Appearance } from 'react-native';
 import { putSetting } from '../../database/tables/settings';
 import { applyChanges } from '../../database/transaction';
 import { BACKGROUND_RUN_TIMES_SETTING } from '../../engine/cycle/monitoring-cycle';
+import { RELAY_STATUS_SETTING } from '../../engine/relay/relay-settings';
 
 let services: TestServices;
 
@@ -99,4 +100,36 @@ it('refuses the app lock on a phone without a passcode', async () => {
   await userEvent.press(await screen.findByText('App lock'));
 
   expect(await screen.findByText('Set a passcode for this phone first.')).toBeOnTheScreen();
+});
+
+describe('Sound in silent mode', () => {
+  async function pressSwitch(): Promise<void> {
+    await renderApp(services, '/settings');
+    await userEvent.press(await screen.findByText('Sound in silent mode'));
+  }
+
+  it('opens the phone’s settings when the phone does not allow it', async () => {
+    services.notifications.silentModePermission = 'denied';
+    await pressSwitch();
+
+    await userEvent.press(await screen.findByText('Silent mode still mutes alerts'));
+
+    expect(services.systemLinks.openedUrls).toEqual([APP_SETTINGS_URL]);
+  });
+
+  it('has no effect without the permission for notifications', async () => {
+    services.notifications.permission = 'denied';
+
+    await pressSwitch();
+
+    expect(await screen.findByText('No effect while notifications are off')).toBeOnTheScreen();
+  });
+
+  it('says when the relay does not have the change', async () => {
+    await applyChanges(services.database, [putSetting(RELAY_STATUS_SETTING, 'unreachable')]);
+
+    await pressSwitch();
+
+    expect(await screen.findByText('Not changed for real-time alerts')).toBeOnTheScreen();
+  });
 });

@@ -22,7 +22,7 @@ import type { Services } from '../../services/services';
 import { useServices } from '../../services/services-context';
 import { useColors } from '../../theme/use-colors';
 import { manageSubscription } from '../plan/actions/purchase-plan';
-import { LapseBanner, type LimitedRows, useLimitedItems } from '../plan/active-items/lapse-banner';
+import { LockedItemsBanner, type LimitedRows, useLimitedItems } from '../plan/active-items/lapse-banner';
 import { AlertsSection } from './alerts-section';
 import { GeneralSection } from './general-section';
 import { PrivacySection } from './privacy-section';
@@ -109,7 +109,7 @@ export function SettingsScreen(): ReactNode {
     <TabScreen title="Settings">
       <ScreenScroll>
         <PlanCard />
-        <LapseBanner />
+        <LockedItemsBanner />
         <AlertsSection />
         <GeneralSection />
         <PrivacySection />

@@ -65,6 +65,8 @@ export function createHttpClient(networkProbe: NetworkProbe): HttpClient {
   }
 
   return {
+    // OkHttp's dispatcher counts requests by host name.
+    isLimitedPerHost: Platform.OS === 'android',
     // `signal` also aborts on success, which stops expo/fetch from buffering the rest of a truncated body.
     sendRequest: (request) =>
       runWithTimeout(request, (signal) => sendUncachedRequest(request, signal)).catch((error: unknown) =>
