@@ -106,3 +106,13 @@ describe('aliases', () => {
     ).toHaveLength(1000);
   });
 });
+
+it('adds the group to a name that several endpoints have', async () => {
+  const text = `endpoints:
+  - { name: api, group: production, url: "https://example.org", conditions: ["[STATUS] == 200"] }
+  - { name: api, group: staging, url: "https://staging.example.org", conditions: ["[STATUS] == 200"] }`;
+
+  const { newItems } = await previewImport(text);
+
+  expect(newItems.map(({ monitor }) => monitor.name)).toEqual(['production/api', 'staging/api']);
+});

@@ -132,6 +132,19 @@ function convertExternalEndpoint(item: unknown, label: string): ImportEntry {
   return buildEntry(fields.value, label, { type: 'heartbeat', intervalSec: interval.value });
 }
 
+/** In Gatus, a name is unique only within its group, and an alert shows only the name. */
+function qualifyRepeatedNames(entries: readonly ImportEntry[]): ImportEntry[] {
+  const nameCounts = new Map<string | undefined, number>();
+  for (const { values } of entries.filter((entry) => entry.kind === 'monitor'))
+    nameCounts.set(values.name, (nameCounts.get(values.name) ?? 0) + 1);
+  return entries.map((entry) => {
+    if (entry.kind !== 'monitor') return entry;
+    const { groupName, values } = entry;
+    if (!groupName || !values.name || nameCounts.get(values.name) === 1) return entry;
+    return { ...entry, values: { ...values, name: `${groupName}/${values.name}` } };
+  });
+}
+
 export function readGatusConfiguration(text: string): ImportSource {
   const configuration = configurationSchema.safeParse(parseYaml(text)).data;
   const { endpoints = [], 'external-endpoints': externalEndpoints = [], suites = [] } = configuration ?? {};
@@ -144,11 +157,11 @@ export function readGatusConfiguration(text: string): ImportSource {
   assertEntryCount(entryCount);
   return {
     formatName: 'Gatus configuration',
-    entries: [
+    entries: qualifyRepeatedNames([
       ...endpoints.flatMap((item, index) => convertEndpoint(item, getEntryLabel(item, index))),
       ...externalEndpoints.map((item, index) => convertExternalEndpoint(item, getEntryLabel(item, index))),
       ...suites.map((item, index) => rejectEntry(getEntryLabel(item, index), 'Suites are not supported.')),
-    ],
+    ]),
     warnings: selectWarnings([configuration?.maintenance, MAINTENANCE_WARNING]),
   };
 }

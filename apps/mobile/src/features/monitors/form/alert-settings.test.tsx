@@ -37,7 +37,7 @@ describe('Depends on', () => {
   it('shows the dependency that a monitor inherits', async () => {
     await renderApp(services, '/monitor-form?id=nas');
 
-    expect(await screen.findByRole('button', { name: /From the group Lab.*Router/ })).toBeVisible();
+    expect(await screen.findByRole('button', { name: /From the group Lab/ })).toHaveTextContent(/Router/);
   });
 
   it('says that a script cannot inherit a phone monitor', async () => {
@@ -95,7 +95,7 @@ describe('bulk editing', () => {
   beforeEach(() => renderApp(services, '/bulk-edit?ids=proxy,nas,backup'));
 
   it('shows values that differ as mixed', async () => {
-    expect(await screen.findByRole('button', { name: /^Critical.*Mixed$/ })).toBeVisible();
+    expect(await screen.findByRole('button', { name: /^Critical/ })).toHaveTextContent(/Mixed/);
   });
 
   it('names the monitors that keep their interval', async () => {
