@@ -7,6 +7,7 @@ import { buildMonitor, buildMonitorState, START_AT } from '@uptime/dev/builders'
 import { buildWidgetItems } from '@uptime/mobile/src/engine/widgets/widget-items';
 import { buildWidgetTimeline } from '@uptime/mobile/src/engine/widgets/widget-timeline';
 import type { WidgetTimeline } from '@uptime/mobile/src/services/widgets';
+import type { Incident } from '@uptime/core/alerting/incident';
 
 export const DOWN_STATE: Partial<MonitorState> = { status: 'down', summary: 'HTTP 502' };
 
@@ -29,15 +30,17 @@ export function buildCheckedMonitor(
 export function buildTimeline(
   monitors: Monitor[],
   contextFields: Partial<StatusContext> = {},
+  incidents: Incident[] = [],
 ): WidgetTimeline {
   const context = {
     integrations: [],
     maintenanceWindows: [],
     relaySyncedAt: null,
+    hasRelaySyncFailed: false,
     appFailure: null,
     ...contextFields,
   };
-  const items = buildWidgetItems(monitors, [], context, START_AT);
+  const items = buildWidgetItems(monitors, incidents, context, START_AT);
   return buildWidgetTimeline({ items, hasMonitors: false, aggregates: [], context, now: START_AT });
 }
 

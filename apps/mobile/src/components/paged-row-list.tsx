@@ -13,6 +13,7 @@ interface PagedRowListProps<T> {
   renderRow: (row: T) => ReactNode;
   onEndReached?: () => void;
   header?: ReactElement;
+  footer?: ReactElement;
   refreshAction?: Action<[]>;
 }
 
@@ -22,6 +23,7 @@ export function PagedRowList<T extends Row>({
   renderRow,
   onEndReached,
   header,
+  footer,
   refreshAction,
 }: PagedRowListProps<T>): ReactNode {
   return (
@@ -34,6 +36,7 @@ export function PagedRowList<T extends Row>({
         </CardSegment>
       )}
       ListHeaderComponent={header}
+      ListFooterComponent={footer}
       onEndReached={onEndReached}
       refreshing={refreshAction?.isRunning}
       onRefresh={refreshAction?.run}

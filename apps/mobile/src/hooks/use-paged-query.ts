@@ -9,6 +9,8 @@ const PAGE_SIZE = 50;
 export interface PagedRows<T> {
   /** Undefined until the first page has loaded. */
   rows: T[] | undefined;
+  /** True when the last page is full. */
+  hasNextPage: boolean;
   loadNextPage: () => void;
 }
 
@@ -18,10 +20,11 @@ export function usePagedQuery<T>(
 ): PagedRows<T> {
   const [maxCount, setMaxCount] = useState(PAGE_SIZE);
   const rows = useLiveQuery((database) => createQuery(database, maxCount), [maxCount]);
+  const hasNextPage = rows?.length === maxCount;
 
   function loadNextPage(): void {
-    if (rows?.length === maxCount) setMaxCount(maxCount + PAGE_SIZE);
+    if (hasNextPage) setMaxCount(maxCount + PAGE_SIZE);
   }
 
-  return { rows, loadNextPage };
+  return { rows, hasNextPage, loadNextPage };
 }

@@ -8,6 +8,7 @@ const CONTEXT: StatusContext = {
   integrations: [],
   maintenanceWindows: [],
   relaySyncedAt: START_AT,
+  hasRelaySyncFailed: false,
   appFailure: null,
 };
 const UP_STATE = buildMonitorState({ status: 'up', checkedAt: START_AT });
@@ -29,6 +30,21 @@ it('shows a relay monitor as stale an hour after the last sync', () => {
 
   expect(getDisplayStatus(monitor, CONTEXT, START_AT + HOUR_MS + 1)).toBe('stale');
 });
+
+it.each([
+  [{ deadlineAt: START_AT + 2000 }, true, 'up'],
+  [{ deadlineAt: START_AT + 1 }, true, 'stale'],
+  [{ deadlineAt: START_AT + 1 }, false, 'up'],
+  [{ status: 'down' }, true, 'stale'],
+] as const)(
+  'shows a relay monitor with %j and hasRelaySyncFailed=%s as %s',
+  (fields, hasRelaySyncFailed, expected) => {
+    const config = { type: 'script', pingToken: 'token', graceSec: 60 } as const;
+    const monitor = buildMonitor({ config, state: { ...UP_STATE, ...fields } });
+
+    expect(getDisplayStatus(monitor, { ...CONTEXT, hasRelaySyncFailed }, START_AT + 1000)).toBe(expected);
+  },
+);
 
 describe('an imported monitor', () => {
   const config = { type: 'external', integrationId: 'kuma', remoteId: '1', target: null } as const;

@@ -44,6 +44,7 @@ export interface StatusContext {
   integrations: readonly Integration[];
   maintenanceWindows: readonly MaintenanceWindow[];
   relaySyncedAt: number | null;
+  hasRelaySyncFailed: boolean;
   appFailure: AppFailureKind | null;
 }
 
@@ -72,16 +73,22 @@ function getValidityEnd(confirmationTimes: (number | null)[], validityMs: number
   return Math.max(...endTimes);
 }
 
+/** While syncs fail, a missed deadline or the ping that ends a failure goes unnoticed. */
+function getRelayValidUntil({ state, createdAt }: Monitor, context: StatusContext, now: number): number {
+  if (context.appFailure === 'relay_keychain') return 0;
+  const validUntil = getValidityEnd([context.relaySyncedAt, createdAt], SYNC_VALIDITY_MS, now);
+  if (!context.hasRelaySyncFailed) return validUntil;
+  const mayChangeAt = state.status === 'down' ? (context.relaySyncedAt ?? 0) : (state.deadlineAt ?? Infinity);
+  return Math.min(validUntil, mayChangeAt);
+}
+
 /** Returns the time after which the stored status is stale: Infinity before a first check, 0 when it is unconfirmed. */
 export function getStatusValidUntil(monitor: Monitor, context: StatusContext, now: number): number {
-  const { config, state, createdAt, intervalSec } = monitor;
+  const { config, state, intervalSec } = monitor;
   if (context.appFailure === 'storage') return 0;
   if (config.type === 'external')
     return getValidityEnd(listExternalConfirmationTimes(monitor, context), SYNC_VALIDITY_MS, now);
-  if (isRelayMonitor(monitor)) {
-    if (context.appFailure === 'relay_keychain') return 0;
-    return getValidityEnd([context.relaySyncedAt, createdAt], SYNC_VALIDITY_MS, now);
-  }
+  if (isRelayMonitor(monitor)) return getRelayValidUntil(monitor, context, now);
   if (state.checkedAt === null) return Infinity;
   return getValidityEnd([state.checkedAt], getResultValidityMs(intervalSec), now);
 }

@@ -34,6 +34,13 @@ function getResultText({ state }: Monitor, status: DisplayStatus): string {
   return state.summary === '' ? DISPLAY_STATUS_LABELS[status] : state.summary;
 }
 
+/** Returns the time since the job's `/start` ping, or null when no job is running within its grace. */
+export function getRunningTimeMs({ config, state }: Monitor, now: number): number | null {
+  if (!isInboundConfig(config) || state.runStartedAt === undefined) return null;
+  const elapsedMs = Math.max(0, now - state.runStartedAt);
+  return elapsedMs <= config.graceSec * SECOND_MS ? elapsedMs : null;
+}
+
 function getUpText(monitor: Monitor, now: number): string {
   const { config, state } = monitor;
   if (config.type !== 'heartbeat' || state.deadlineAt === null) return getResultText(monitor, 'up');
@@ -48,14 +55,22 @@ function getPendingText(monitor: Monitor): string {
   return state.checkedAt === null ? 'Not checked' : 'Checking again';
 }
 
-/** Returns the short text of a tile or a widget row. `status` is the result of `getDisplayStatus`. */
-export function getMonitorSummary(monitor: Monitor, status: DisplayStatus, now: number): string {
+/** Returns the short text of a tile or a widget row, from the results of `getDisplayStatus` and `getCauseNames`. */
+export function getMonitorSummary(
+  monitor: Monitor,
+  status: DisplayStatus,
+  now: number,
+  causeName?: string,
+): string {
+  if (['up', 'pending', 'unknown'].includes(status) && getRunningTimeMs(monitor, now) !== null)
+    return 'Running';
   switch (status) {
     case 'up':
       return getUpText(monitor, now);
     case 'pending':
       return getPendingText(monitor);
     case 'down':
+      return causeName === undefined ? getResultText(monitor, status) : `Needs ${causeName}`;
     case 'degraded':
     case 'unknown':
       return getResultText(monitor, status);

@@ -11,7 +11,8 @@ export function getMonitorTarget({ config }: Monitor): string | null {
   return config.type === 'external' ? config.target : null;
 }
 
-/** Shortens `detail` for a banner or a row, because a job can report its whole multiline output. */
+/** Shortens `detail` to its first paragraph for a banner or a row, because a job can report its whole output. */
 export function summarizeDetail(detail: string): string {
-  return truncateText(detail.replace(/\s+/g, ' '), MAX_SUMMARY_LENGTH);
+  const [firstParagraph = ''] = detail.trimStart().split('\n\n');
+  return truncateText(firstParagraph.replace(/\s+/g, ' '), MAX_SUMMARY_LENGTH);
 }

@@ -6,15 +6,19 @@ import Unlink from 'lucide-react-native/icons/unlink';
 import { type ReactNode, useState } from 'react';
 
 import { reconnectToRelay } from '../../engine/edits/reconnect-to-relay';
-import { CONFLICTING_MONITOR_IDS_SETTING, RELAY_STATUS_SETTING } from '../../engine/relay/relay-settings';
+import { CONFLICTING_MONITOR_IDS_SETTING } from '../../engine/relay/relay-settings';
 import { type Action, useAction } from '../../hooks/use-action';
 import { useSetting } from '../../hooks/use-live-query';
 import { useServices } from '../../services/services-context';
 import { Banner } from '../banner';
 import { ConfirmSheet } from '../confirm-sheet';
+import { RELAY_STATUS_SETTING } from '../../engine/context/relay-status';
+import { useNetworkState } from '../../hooks/use-network-state';
+import { OfflineBanner } from '../monitors/network-banners';
 
 const PAUSE_MESSAGES = {
-  unreachable: 'Can’t reach the alert relay. Checks from this phone don’t need it.',
+  unreachable:
+    'Can’t reach the alert relay, so its monitors and incidents may be out of date. Checks from this phone don’t need it.',
   rejected: 'The alert relay refused your latest changes. Updating the app may help.',
 };
 
@@ -75,4 +79,10 @@ export function RelayBanner(): ReactNode {
       isLoading={reconnectAction.isRunning}
     />
   );
+}
+
+/** Says why the statuses on a screen are not current: the phone is offline, or the relay is not syncing. */
+export function ConnectionBanner({ usesRelay = true }: { usesRelay?: boolean }): ReactNode {
+  if (useNetworkState()?.isConnected === false) return <OfflineBanner />;
+  return usesRelay && <RelayBanner />;
 }

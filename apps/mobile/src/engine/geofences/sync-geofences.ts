@@ -1,8 +1,8 @@
 import { MAX_GEOFENCE_COUNT } from '@uptime/core/automation/profile-geofence';
 import { hasPaidFeatures } from '@uptime/core/entitlements';
 
-import { queryProfiles } from '../../database/tables/profiles';
-import { runTransaction } from '../../database/transaction';
+import { profilesTable, queryProfiles } from '../../database/tables/profiles';
+import { type Change, putRow, runTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { getPlan } from '../context/plan';
 import { runCoalesced } from '../runtime/concurrency';
@@ -62,5 +62,28 @@ export function syncGeofences(services: Services): Promise<void> {
       return stopMonitoring(services, profiles);
     await services.location.replaceRegions(profiles.slice(0, MAX_GEOFENCE_COUNT).map(buildRegion));
     await Promise.all(profiles.map((profile) => resolveUnknownSide(services, profile)));
+  });
+}
+
+/** A manual choice survives only if it turned the profile on. */
+async function buildActivationChanges(services: Services, profile: GeofencedProfile): Promise<Change[]> {
+  const { hasManualChoice } = await fetchGeofenceState(services, profile.id);
+  return [
+    putRow(profilesTable, { ...profile, isActive: true }),
+    putGeofenceState(profile.id, { lastSide: null, hasManualChoice: hasManualChoice && profile.isActive }),
+  ];
+}
+
+/**
+ * Without full location access the OS reports no crossing, so each geofenced profile turns on until its next event.
+ * The OS does not report the loss of access either, so every cycle calls this. The caller publishes the change.
+ */
+export async function activateUnmonitoredProfiles(services: Services): Promise<void> {
+  const { database, location } = services;
+  const profilesQuery = queryProfiles(database);
+  if (!(await profilesQuery.fetch()).some(hasGeofence) || (await location.getAccess()) === 'full') return;
+  await runTransaction(database, async () => {
+    const profiles = (await profilesQuery.fetch()).filter(hasGeofence);
+    return (await Promise.all(profiles.map((profile) => buildActivationChanges(services, profile)))).flat();
   });
 }

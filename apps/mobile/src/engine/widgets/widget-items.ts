@@ -13,6 +13,7 @@ import { z } from 'zod';
 
 import { defineSetting } from '../../database/tables/settings';
 import { WIDGET_ROW_COUNTS } from '../../services/widgets';
+import { getCauseNames } from '@uptime/core/alerting/outages';
 
 export interface WidgetItem {
   monitor: Monitor;
@@ -20,6 +21,8 @@ export interface WidgetItem {
   /** When `status` stops being known, or Infinity when it does not expire. */
   staleAt: number;
   hasUnresolvedIncident: boolean;
+  /** Set while its failure is attributed to a monitor that it depends on. */
+  causeName: string | undefined;
 }
 
 function getStaleAt(monitor: Monitor, status: DisplayStatus, context: StatusContext, now: number): number {
@@ -28,7 +31,7 @@ function getStaleAt(monitor: Monitor, status: DisplayStatus, context: StatusCont
   return getMaintenanceEndAt(schedules, now) ?? getStatusValidUntil(monitor, context, now);
 }
 
-/** Returns down monitors first, then degraded ones, and otherwise keeps the order of `monitors`. */
+/** Returns root causes first, then their dependents, then degraded monitors, and otherwise keeps the order of `monitors`. */
 export function buildWidgetItems(
   monitors: readonly Monitor[],
   unresolvedIncidents: readonly Incident[],
@@ -36,13 +39,21 @@ export function buildWidgetItems(
   now: number,
 ): WidgetItem[] {
   const failingIds = new Set(unresolvedIncidents.map(({ monitorId }) => monitorId));
+  const causeNames = getCauseNames(unresolvedIncidents);
   const items = monitors.map((monitor) => {
     const status = getDisplayStatus(monitor, context, now);
     const staleAt = getStaleAt(monitor, status, context, now);
-    return { monitor, status, staleAt, hasUnresolvedIncident: failingIds.has(monitor.id) };
+    return {
+      monitor,
+      status,
+      staleAt,
+      hasUnresolvedIncident: failingIds.has(monitor.id),
+      causeName: causeNames.get(monitor.id),
+    };
   });
   return [
-    ...items.filter(({ status }) => status === 'down'),
+    ...items.filter(({ status, causeName }) => status === 'down' && causeName === undefined),
+    ...items.filter(({ status, causeName }) => status === 'down' && causeName !== undefined),
     ...items.filter(({ status }) => status === 'degraded'),
     ...items.filter(({ status }) => status !== 'down' && status !== 'degraded'),
   ];

@@ -1,6 +1,6 @@
 import { getDisplayStatus } from '@uptime/core/monitors/display-status';
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
-import { START_AT } from '@uptime/dev/builders';
+import { buildIncident, START_AT } from '@uptime/dev/builders';
 import {
   buildCheckedMonitor,
   buildTimeline,
@@ -39,6 +39,17 @@ it('is not green beside a locked monitor', () => {
   const timeline = buildTimeline([NAS, buildCheckedMonitor('API', {}, { isLocked: true })]);
 
   expect(timeline.current.status).toBe('locked');
+});
+
+it('lists a root cause before a dependent, which names it', () => {
+  const monitors = ['Gitea', 'Traefik'].map((name) => buildCheckedMonitor(name, DOWN_STATE));
+
+  const timeline = buildTimeline(monitors, {}, [
+    buildIncident({ id: 'cause', monitorId: 'traefik', name: 'Traefik' }),
+    buildIncident({ monitorId: 'gitea', causeIncidentId: 'cause' }),
+  ]);
+
+  expect(timeline.current.rows.map(({ summary }) => summary)).toEqual(['HTTP 502', 'Needs Traefik']);
 });
 
 it('names and opens a single monitor', () => {
@@ -119,7 +130,13 @@ describe('for any intervals and ages', () => {
         buildCheckedMonitor(`Node ${index}`, { checkedAt: START_AT - ageMs }, { intervalSec }),
       ),
     );
-  const context = { integrations: [], maintenanceWindows: [], relaySyncedAt: null, appFailure: null };
+  const context = {
+    integrations: [],
+    maintenanceWindows: [],
+    relaySyncedAt: null,
+    hasRelaySyncFailed: false,
+    appFailure: null,
+  };
 
   it('never shows as up a monitor that the app shows as stale', () => {
     fc.assert(

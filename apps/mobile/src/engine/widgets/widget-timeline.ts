@@ -49,14 +49,17 @@ function getMonitorUrl({ id }: Monitor): string {
   return `${APP_URL}monitor/${encodeURIComponent(id)}`;
 }
 
-function buildRow({ monitor, status }: WidgetItem, { aggregates, context, now }: WidgetSource): WidgetRow {
+function buildRow(
+  { monitor, status, causeName }: WidgetItem,
+  { aggregates, context, now }: WidgetSource,
+): WidgetRow {
   const buckets = [
     ...aggregates.filter(({ monitorId }) => monitorId === monitor.id),
     ...getUnaggregatedPeriods(monitor, context, now).flatMap((period) => splitPeriod(period, HOUR_MS)),
   ];
   // A heartbeat's summary is a countdown, which a widget would freeze.
   const hasCountdown = monitor.config.type === 'heartbeat' && status === 'up';
-  const summary = hasCountdown ? 'On time' : getMonitorSummary(monitor, status, now);
+  const summary = hasCountdown ? 'On time' : getMonitorSummary(monitor, status, now, causeName);
   return {
     name: monitor.name,
     status,

@@ -1,10 +1,9 @@
 import type { Profile } from '@uptime/core/automation/profile';
 import { hasPaidFeatures } from '@uptime/core/entitlements';
 import { formatCount } from '@uptime/core/text';
-import { router, useFocusEffect } from 'expo-router';
+import { router } from 'expo-router';
 import Lock from 'lucide-react-native/icons/lock';
 import MapPin from 'lucide-react-native/icons/map-pin';
-import MapPinOff from 'lucide-react-native/icons/map-pin-off';
 import Plus from 'lucide-react-native/icons/plus';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -19,14 +18,11 @@ import { queryVisibleMonitors } from '../../database/tables/monitors';
 import { PLAN_SETTING } from '../../engine/context/plan';
 import { buildRegion, type GeofencedProfile, hasGeofence } from '../../engine/geofences/geofence-states';
 import { openPaywall } from '../../hooks/navigation';
-import { useAction } from '../../hooks/use-action';
 import { useLiveQuery, useSetting } from '../../hooks/use-live-query';
-import { useSystemValue } from '../../hooks/use-system-value';
-import type { LocationAccess } from '../../services/location';
 import { useServices } from '../../services/services-context';
-import { enableLocationAccess, getLocationAccess } from './actions/location-access';
 import { describeProfileRule } from './profiles/profile-appearance';
 import { ProfileRow } from './profiles/profile-row';
+import { LocationAccessBanner } from './profiles/location-access-banner';
 
 const NO_BREAK_SPACE = '\u00A0';
 
@@ -97,46 +93,17 @@ export function ProfilesSection({ profiles }: { profiles: readonly Profile[] }):
   );
 }
 
-const ACCESS_MESSAGES: Record<Exclude<LocationAccess, 'full'>, string> = {
-  undetermined: 'The app needs your location to notice when you arrive or leave.',
-  denied: 'Location access is turned off for this app.',
-  foregroundOnly: 'Set location access to “Always”, so it works with the app closed.',
-  approximate: 'Turn on precise location for this app.',
-  disabled: 'Location is turned off on this phone.',
-};
-
 /** Explains why geofences do not switch profiles. Renders nothing while they do. */
 export function LocationBanner(): ReactNode {
-  const services = useServices();
   const plan = useSetting(PLAN_SETTING);
-  const { value: access, refresh } = useSystemValue(getLocationAccess);
-  const enableAction = useAction(() => enableLocationAccess(services).finally(refresh));
-  // The profile form prompts for access without the app leaving the foreground.
-  useFocusEffect(refresh);
-
-  if (plan === undefined || access === undefined) return null;
-  if (!hasPaidFeatures(plan)) {
-    return (
-      <Banner
-        tone="accent"
-        icon={Lock}
-        title="Switching by location needs Pro"
-        message="Profiles with a location stay on, so you miss no alerts."
-        action={{ label: 'See Pro', onPress: () => openPaywall('geofencing') }}
-      />
-    );
-  }
-  if (access === 'full') return null;
+  if (plan === undefined || hasPaidFeatures(plan)) return <LocationAccessBanner />;
   return (
     <Banner
-      tone="degraded"
-      icon={MapPinOff}
-      title="Switching by location is off"
-      message={`${ACCESS_MESSAGES[access]} You can still switch profiles by hand.`}
-      action={{
-        label: access === 'undetermined' ? 'Allow' : 'Settings',
-        onPress: enableAction.run,
-      }}
+      tone="accent"
+      icon={Lock}
+      title="Switching by location needs Pro"
+      message="Profiles with a location stay on, so you miss no alerts."
+      action={{ label: 'See Pro', onPress: () => openPaywall('geofencing') }}
     />
   );
 }

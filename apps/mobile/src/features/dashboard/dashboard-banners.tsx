@@ -6,12 +6,8 @@ import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import type { ReactNode } from 'react';
 
 import { Banner } from '../../components/banner';
-import {
-  LocalNetworkBanner,
-  OfflineBanner,
-  OtherNetworkBanner,
-} from '../../components/monitors/network-banners';
-import { RelayBanner } from '../../components/relay/relay-banner';
+import { LocalNetworkBanner, OtherNetworkBanner } from '../../components/monitors/network-banners';
+import { ConnectionBanner } from '../../components/relay/relay-banner';
 import { UnsentChangesBanner } from '../../components/relay/unsent-changes-banner';
 import { runMonitoringCycle } from '../../engine/cycle/monitoring-cycle';
 import { APP_FAILURE_TEXTS } from '../../engine/delivery/app-failures';
@@ -22,6 +18,7 @@ import type { Services } from '../../services/services';
 import { useServices } from '../../services/services-context';
 import { LapseBanner } from '../plan/active-items/lapse-banner';
 import type { DashboardData } from './use-dashboard-data';
+import { LocationAccessBanner } from '../automation/profiles/location-access-banner';
 
 function readNotificationPermission({ notifications }: Services): Promise<PermissionStatus> {
   return notifications.getPermission();
@@ -75,12 +72,13 @@ export function DashboardBanners({
   return (
     <>
       {context.appFailure !== null && <AppFailureBanner kind={context.appFailure} />}
-      {network.isConnected ? <RelayBanner /> : <OfflineBanner />}
+      <ConnectionBanner />
       <UnsentChangesBanner />
       <LapseBanner />
       <NotificationBanner />
+      <LocationAccessBanner />
       {unknownMonitors.some(({ state }) => state.cause === 'local_network_denied') && <LocalNetworkBanner />}
-      {network.wifi !== null && excludedMonitors.length > 0 && (
+      {network.isConnected && excludedMonitors.length > 0 && (
         <OtherNetworkBanner monitors={excludedMonitors} wifi={network.wifi} />
       )}
     </>

@@ -8,7 +8,7 @@ import { buildIntegration } from '@uptime/dev/scenarios/sample-integrations';
 import { buildUpState } from '@uptime/dev/scenarios/sample-monitors';
 import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
-import { fetchMonitor, insertRows } from '@uptime/test/support/seed';
+import { fetchMonitor, insertRows, setPlan } from '@uptime/test/support/seed';
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { StatusStrip } from '../../components/status-strip';
@@ -20,6 +20,8 @@ import { putSetting } from '../../database/tables/settings';
 import { applyChanges } from '../../database/transaction';
 import { storeResult } from '../../engine/checks/check-and-confirm';
 import { RELAY_SYNCED_AT_SETTING } from '../../engine/context/status-context';
+import { profilesTable } from '../../database/tables/profiles';
+import { buildProfile } from '@uptime/dev/scenarios/sample-automation';
 
 const MONITOR_FIELDS: Partial<Monitor>[] = [
   { id: 'api', name: 'API' },
@@ -132,6 +134,16 @@ describe('status', () => {
     await renderApp(services);
 
     expect(await screen.findByText('This phone is offline')).toBeVisible();
+  });
+
+  it('says why a geofenced profile stays on when location access is reduced', async () => {
+    await setPlan(services, 'pro');
+    await insertRows(services, profilesTable, [buildProfile()]);
+    services.location.access = 'approximate';
+
+    await renderApp(services);
+
+    expect(await screen.findByText(/^Turn on precise location for this app. Away stays on/)).toBeVisible();
   });
 
   it('opens the system settings when notifications are denied', async () => {

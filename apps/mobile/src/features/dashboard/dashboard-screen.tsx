@@ -11,9 +11,6 @@ import { EmptyState, LoadingState } from '../../components/empty-state';
 import { HeaderButton } from '../../components/header-button';
 import { IconButton } from '../../components/icon-button';
 import { TabScreen } from '../../components/tab-screen';
-import { runMonitoringCycle } from '../../engine/cycle/monitoring-cycle';
-import { useAction } from '../../hooks/use-action';
-import { useServices } from '../../services/services-context';
 import { ProfileChip } from '../automation/profiles/profile-chip';
 import { DashboardBanners } from './dashboard-banners';
 import { buildSections, EMPTY_FILTER, type GroupSection, isFilterActive } from './dashboard-items';
@@ -26,6 +23,7 @@ import { SelectionBar } from './selection-bar';
 import { SummaryCard } from './summary-card';
 import { type DashboardData, useDashboardData } from './use-dashboard-data';
 import { type Selection, useSelection } from './use-selection';
+import { useRefreshAction } from '../../hooks/use-refresh-action';
 
 function HeaderActions({
   selection,
@@ -81,12 +79,11 @@ function Overview({ data, counts }: { data: DashboardData; counts: StatusCounts 
 }
 
 function FilledDashboard({ data }: { data: DashboardData }): ReactNode {
-  const services = useServices();
   const [filter, setFilter] = useState(EMPTY_FILTER);
   const [isSearching, setIsSearching] = useState(false);
   const [isMenuVisible, setIsMenuVisible] = useState(false);
   const selection = useSelection();
-  const refreshAction = useAction(() => runMonitoringCycle(services));
+  const refreshAction = useRefreshAction();
 
   const { selectedIds, setSelectedIds } = selection;
   const selectedMonitors = data.entries

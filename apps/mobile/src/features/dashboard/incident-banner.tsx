@@ -1,5 +1,4 @@
-import { getAbsence } from '@uptime/core/monitors/monitor-config';
-import { formatCount, formatNameList, truncateText } from '@uptime/core/text';
+import { formatCount, formatNameList } from '@uptime/core/text';
 import { router } from 'expo-router';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import type { ReactNode } from 'react';
@@ -13,14 +12,30 @@ import { Touchable } from '../../components/touchable';
 import { openIncidentScreen } from '../../hooks/navigation';
 import { MIN_TOUCH_SIZE } from '../../theme/metrics';
 import { useColors } from '../../theme/use-colors';
-import { AcknowledgeButton } from '../incidents/components/acknowledge-button';
-import { type DisplayedIncident, getFailingMembers } from '../incidents/components/displayed-incident';
+import { AcknowledgeAllButton, AcknowledgeButton } from '../incidents/components/acknowledge-button';
+import { type DisplayedIncident, listFailing } from '../incidents/components/displayed-incident';
 import { IncidentHeader, incidentStyles } from '../incidents/components/incident-header';
-import { useEscalationStatus } from '../incidents/components/use-escalation-status';
-import { useIncidentMonitors } from '../incidents/components/use-incidents';
+import { describeDependents, getHeadline } from '../incidents/components/incident-headline';
+import {
+  getEscalationStatus,
+  getIncidentStatus,
+  type IncidentStatus,
+} from '../incidents/components/incident-status';
+import { joinTextParts } from '../incidents/components/incident-text';
+import { useIncidentPolicies } from '../incidents/components/use-incident-policies';
+import { useCurrentTime } from '../../hooks/use-clock-value';
+import { SECOND_MS } from '@uptime/core/time';
+import { TONE_COLORS } from '../../theme/colors';
 
-// Keeps "is down" visible after a long name.
-const MAX_NAME_LENGTH = 32;
+const REFRESH_INTERVAL_MS = 10 * SECOND_MS;
+
+function describeFailures(incident: DisplayedIncident, status: IncidentStatus): string {
+  if (status.kind === 'unknown') return joinTextParts(['Last seen down', status.reason]);
+  const failingCount = listFailing(incident.members).length;
+  const countText =
+    incident.monitorId === null && failingCount > 0 ? formatCount(failingCount, 'monitor') : '';
+  return joinTextParts([countText, describeDependents(incident)]);
+}
 
 interface IncidentBannerProps {
   incident: DisplayedIncident;
@@ -28,18 +43,24 @@ interface IncidentBannerProps {
 }
 
 export function IncidentBanner({ incident, otherIncidents }: IncidentBannerProps): ReactNode {
-  const outlineColor = useColors().statusDownOutline;
-  const escalation = useEscalationStatus(incident);
-  const monitors = useIncidentMonitors(getFailingMembers(incident)) ?? [];
-  const isUnlisted = monitors.length > 0 && monitors.every(({ config }) => getAbsence(config) !== undefined);
-  const countText =
-    incident.monitorId === null ? formatCount(getFailingMembers(incident).length, 'monitor') : undefined;
+  const colors = useColors();
+  const policies = useIncidentPolicies(incident);
+  const now = useCurrentTime(REFRESH_INTERVAL_MS);
+  if (policies === undefined) return null;
+
+  const status = getIncidentStatus(incident, policies);
+  const tone = status.kind === 'down' ? 'down' : 'neutral';
+  const outlineColor = colors[TONE_COLORS[tone].outline];
   return (
-    <Card tone="down" style={incidentStyles.card}>
+    <Card tone={tone} style={incidentStyles.card}>
       <IncidentHeader
         incident={incident}
-        title={`${truncateText(incident.name, MAX_NAME_LENGTH)} ${isUnlisted ? 'was last reported down' : 'is down'}`}
-        subtitle={[countText, escalation?.text].filter((part) => part !== undefined).join(' · ')}
+        status={status}
+        title={getHeadline(incident, status)}
+        subtitle={joinTextParts([
+          describeFailures(incident, status),
+          getEscalationStatus(incident, policies, now).text,
+        ])}
       />
       <View style={incidentStyles.buttons}>
         <AcknowledgeButton incident={incident} />
@@ -51,6 +72,10 @@ export function IncidentBanner({ incident, otherIncidents }: IncidentBannerProps
           style={[incidentStyles.button, { backgroundColor: outlineColor }]}
         />
       </View>
+      <AcknowledgeAllButton
+        incidents={[incident, ...otherIncidents]}
+        style={{ backgroundColor: outlineColor }}
+      />
       {otherIncidents.length > 0 && (
         <Touchable
           onPress={() => router.navigate('/incidents')}

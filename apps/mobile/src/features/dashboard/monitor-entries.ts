@@ -19,11 +19,14 @@ export interface MonitorEntry {
   status: DisplayStatus;
   isMuted: boolean;
   staleAt: number | null;
+  /** Set while the monitor is down together with a monitor that it depends on. */
+  causeName?: string;
 }
 
 export function buildMonitorEntries(
   monitors: readonly Monitor[],
   groups: readonly Group[],
+  causeNames: ReadonlyMap<string, string>,
   context: StatusContext,
   now: number,
 ): MonitorEntry[] {
@@ -32,9 +35,11 @@ export function buildMonitorEntries(
   );
   return monitors.map((monitor) => {
     const validUntil = getStatusValidUntil(monitor, context, now);
+    const status = getDisplayStatus(monitor, context, now);
     return {
       monitor,
-      status: getDisplayStatus(monitor, context, now),
+      status,
+      causeName: status === 'down' ? causeNames.get(monitor.id) : undefined,
       isMuted: isMutedAt(monitor, now) || mutedGroupIds.has(monitor.groupId),
       staleAt: validUntil < now ? validUntil : null,
     };

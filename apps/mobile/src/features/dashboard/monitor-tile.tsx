@@ -1,4 +1,4 @@
-import { DISPLAY_STATUS_LABELS, type DisplayStatus } from '@uptime/core/monitors/display-status';
+import { DISPLAY_STATUS_LABELS } from '@uptime/core/monitors/display-status';
 import type { Integration } from '@uptime/core/monitors/integration';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import {
@@ -25,6 +25,8 @@ import { queryIntegration } from '../../database/tables/integrations';
 import { useClockValue } from '../../hooks/use-clock-value';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { TONE_COLORS } from '../../theme/colors';
+import type { MonitorEntry } from './monitor-entries';
+import CornerDownRight from 'lucide-react-native/icons/corner-down-right';
 
 // A longer summary fits on the tile only when the age beside it omits "ago".
 const MAX_SUMMARY_LENGTH_WITH_FULL_AGE = 12;
@@ -58,13 +60,20 @@ function SyncAgeText({ integrationId, ...ageProps }: AgeTextProps & { integratio
   return <AgeText {...ageProps} integration={integration} />;
 }
 
-function SummaryRow({ monitor, status }: { monitor: Monitor; status: DisplayStatus }): ReactNode {
+function SummaryRow({
+  monitor,
+  status,
+  causeName,
+}: Pick<MonitorEntry, 'monitor' | 'status' | 'causeName'>): ReactNode {
   const { config } = monitor;
-  const summary = useClockValue((now) => getMonitorSummary(monitor, status, now));
+  const summary = useClockValue((now) => getMonitorSummary(monitor, status, now, causeName));
   const ageProps = { monitor, isShort: summary.length > MAX_SUMMARY_LENGTH_WITH_FULL_AGE };
   return (
     <View style={[styles.row, styles.summaryRow]}>
-      <Icon icon={MONITOR_TYPE_APPEARANCE[config.type].icon} size={13} />
+      <Icon
+        icon={causeName === undefined ? MONITOR_TYPE_APPEARANCE[config.type].icon : CornerDownRight}
+        size={13}
+      />
       <AppText
         variant="captionMedium"
         color={status === 'up' ? 'onSurface' : TONE_COLORS[STATUS_APPEARANCE[status].tone].text}
@@ -82,9 +91,7 @@ function SummaryRow({ monitor, status }: { monitor: Monitor; status: DisplayStat
   );
 }
 
-interface MonitorTileProps extends TileStripProps {
-  status: DisplayStatus;
-  isMuted: boolean;
+interface MonitorTileProps extends MonitorEntry, TileStripProps {
   /** Undefined outside selection mode. */
   isSelected: boolean | undefined;
   /** Must be a stable function, because the tile is memoized. */
@@ -94,6 +101,7 @@ interface MonitorTileProps extends TileStripProps {
 export const MonitorTile = memo(function MonitorTile({
   status,
   isMuted,
+  causeName,
   isSelected,
   onToggleSelection,
   ...stripProps
@@ -137,7 +145,7 @@ export const MonitorTile = memo(function MonitorTile({
             )}
           </View>
         </View>
-        <SummaryRow monitor={monitor} status={status} />
+        <SummaryRow monitor={monitor} status={status} causeName={causeName} />
         <View style={getStripStyle(status)}>
           <TileStrip {...stripProps} />
         </View>

@@ -7,13 +7,14 @@ import { useMemo } from 'react';
 
 import { queryGroups } from '../../database/tables/groups';
 import { queryVisibleMonitors } from '../../database/tables/monitors';
-import { useCurrentTime } from '../../hooks/use-clock-value';
+import { useClockValue, useCurrentTime } from '../../hooks/use-clock-value';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { useNetworkState } from '../../hooks/use-network-state';
 import { useStatusContext } from '../../hooks/use-status-context';
-import type { DisplayedIncident } from '../incidents/components/displayed-incident';
+import { type DisplayedIncident, listFailing } from '../incidents/components/displayed-incident';
 import { useOpenIncidents } from '../incidents/components/use-incidents';
 import { buildMonitorEntries, expandMaintenanceWindows, type MonitorEntry } from './monitor-entries';
+import { getCauseNames } from '@uptime/core/alerting/outages';
 
 export interface DashboardData {
   entries: MonitorEntry[];
@@ -32,6 +33,11 @@ export function useDashboardData(): DashboardData | undefined {
   const storedContext = useStatusContext();
   const network = useNetworkState();
   const now = useCurrentTime(MINUTE_MS);
+  // No sync reports a missed deadline while the relay is unreachable, so the deadline itself causes a render.
+  const deadlines = storedContext?.hasRelaySyncFailed
+    ? monitors?.flatMap(({ state }) => state.deadlineAt ?? [])
+    : [];
+  useClockValue((currentTime) => deadlines?.filter((deadlineAt) => deadlineAt < currentTime).length ?? 0);
 
   const dayStartAt = getBucketStart(now, DAY_MS);
   const storedWindows = storedContext?.maintenanceWindows;
@@ -42,8 +48,11 @@ export function useDashboardData(): DashboardData | undefined {
 
   if (!monitors || !groups || !openIncidents || !storedContext || !network) return undefined;
   const context = { ...storedContext, maintenanceWindows };
+  const failures = openIncidents.flatMap(({ members, dependents }) =>
+    listFailing([...members, ...dependents]),
+  );
   return {
-    entries: buildMonitorEntries(monitors, groups, context, now),
+    entries: buildMonitorEntries(monitors, groups, getCauseNames(failures), context, now),
     groups,
     openIncidents,
     context,

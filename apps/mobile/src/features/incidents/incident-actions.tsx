@@ -8,33 +8,38 @@ import { type ReactNode, useState } from 'react';
 import { type ActionTile, ActionTiles } from '../../components/action-tiles';
 import { MuteSheet } from '../../components/monitors/mute-sheet';
 import { queryGroups } from '../../database/tables/groups';
-import { checkMonitorsNow } from '../../engine/checks/run-checks';
-import { runMonitoringCycle } from '../../engine/cycle/monitoring-cycle';
 import { muteGroup, muteMonitors } from '../../engine/edits/silence-alerts';
 import { useAction } from '../../hooks/use-action';
 import { useCurrentTime } from '../../hooks/use-clock-value';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { useServices } from '../../services/services-context';
 import { useOpenTerminal } from '../servers/hooks/use-open-terminal';
-import { type DisplayedIncident, getFailingMembers, getMonitorIds } from './components/displayed-incident';
+import {
+  type DisplayedIncident,
+  getMonitorIds,
+  listAlertingFailures,
+  listFailing,
+} from './components/displayed-incident';
 import { useIncidentMonitors, useLinkedServers } from './components/use-incidents';
+import { useCheckAction } from '../../hooks/use-refresh-action';
 
 export function IncidentActions({ incident }: { incident: DisplayedIncident }): ReactNode {
   const services = useServices();
   const now = useCurrentTime(MINUTE_MS);
   const openTerminal = useOpenTerminal();
   const [isMuteSheetVisible, setIsMuteSheetVisible] = useState(false);
-  const monitors = useIncidentMonitors(incident.members);
+  const failures = [...incident.members, ...incident.dependents];
+  const monitors = useIncidentMonitors(failures);
   const [server] = useLinkedServers(incident, monitors);
   const groups = useLiveQuery(queryGroups);
-  const monitorIds = getMonitorIds(getFailingMembers(incident));
+  const monitorIds = getMonitorIds(listAlertingFailures(incident));
   // Like the notification's Mute action, muting a group incident mutes its group.
-  const group = incident.monitorId === null ? groups?.find(({ id }) => id === incident.groupId) : undefined;
-  const mutedUntil = (group ?? monitors?.[0])?.mutedUntil ?? null;
+  const isGroupFailing = incident.monitorId === null && listFailing(incident.members).length > 0;
+  const group = isGroupFailing ? groups?.find(({ id }) => id === incident.groupId) : undefined;
+  const mutedUntil = (group ?? monitors?.find(({ id }) => id === monitorIds[0]))?.mutedUntil ?? null;
 
-  const checkAction = useAction(() =>
-    Promise.all([checkMonitorsNow(services, monitorIds), runMonitoringCycle(services)]),
-  );
+  const failingIds = new Set(getMonitorIds(listFailing(failures)));
+  const checkAction = useCheckAction((monitors ?? []).filter(({ id }) => failingIds.has(id)));
   const muteAction = useAction((until: number) =>
     group ? muteGroup(services, group.id, until) : muteMonitors(services, monitorIds, until),
   );

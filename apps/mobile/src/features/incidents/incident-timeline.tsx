@@ -15,7 +15,9 @@ import { Section } from '../../components/section';
 import { useCurrentTime } from '../../hooks/use-clock-value';
 import type { ColorName } from '../../theme/colors';
 import type { DisplayedIncident } from './components/displayed-incident';
-import { formatShortTime } from './components/incident-text';
+import { describeClosure, formatShortTime } from './components/incident-text';
+import { useLaterMemberIds } from './components/failure-order';
+import CircleOff from 'lucide-react-native/icons/circle-off';
 
 interface TimelineEvent {
   timestamp: number;
@@ -33,18 +35,26 @@ function buildFailureEvents(members: readonly PhoneIncident[], title: string): T
 }
 
 /** Newest first. */
-function buildEvents(incident: DisplayedIncident): TimelineEvent[] {
-  const { owner, members, startedAt, alertedAt, acknowledgedAt, resolvedAt } = incident;
+function buildEvents(incident: DisplayedIncident, laterIds: ReadonlySet<string>): TimelineEvent[] {
+  const { roots, members, startedAt, acknowledgedAt, resolvedAt, closeReason } = incident;
   const events = [
-    ...buildFailureEvents(members.slice(0, 1), 'Went down'),
-    ...buildFailureEvents(members.slice(1), 'Also went down'),
+    ...buildFailureEvents(
+      members.filter(({ id }) => !laterIds.has(id)),
+      'Went down',
+    ),
+    ...buildFailureEvents(
+      members.filter(({ id }) => laterIds.has(id)),
+      'Also went down',
+    ),
   ];
   // The relay does not report when it sent its alerts.
-  if (owner === 'phone' && alertedAt !== null)
-    events.push({ timestamp: alertedAt, title: 'Last alert sent', icon: BellRing });
+  const alertedAt = roots.find(({ owner }) => owner === 'phone')?.alertedAt ?? null;
+  if (alertedAt !== null) events.push({ timestamp: alertedAt, title: 'Last alert sent', icon: BellRing });
   if (acknowledgedAt !== null)
     events.push({ timestamp: acknowledgedAt, title: 'You acknowledged it', icon: BellOff });
-  if (resolvedAt !== null) {
+  if (resolvedAt !== null && closeReason !== null)
+    events.push({ timestamp: resolvedAt, title: describeClosure(closeReason), icon: CircleOff });
+  if (resolvedAt !== null && closeReason === null) {
     const title = `Resolved after ${formatDuration(resolvedAt - startedAt)}`;
     events.push({ timestamp: resolvedAt, title, icon: CircleCheck, color: 'statusUp' });
   }
@@ -53,10 +63,11 @@ function buildEvents(incident: DisplayedIncident): TimelineEvent[] {
 
 export function IncidentTimeline({ incident }: { incident: DisplayedIncident }): ReactNode {
   const now = useCurrentTime(MINUTE_MS);
+  const laterIds = useLaterMemberIds(incident);
   return (
     <Section title="Timeline">
       <RowCard>
-        {buildEvents(incident).map(({ timestamp, title, subtitle, icon, color }) => (
+        {buildEvents(incident, laterIds).map(({ timestamp, title, subtitle, icon, color }) => (
           <ListRow
             key={title}
             title={title}

@@ -1,8 +1,4 @@
-import { getMemberIncidents, type PhoneIncident } from '@uptime/core/alerting/incident';
-import { formatNameList, truncateText } from '@uptime/core/text';
-import { DAY_MS, formatDuration, getBucketStart, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import Check from 'lucide-react-native/icons/check';
-import Layers from 'lucide-react-native/icons/layers';
 import Siren from 'lucide-react-native/icons/siren';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -12,36 +8,30 @@ import { RowCard } from '../../components/card';
 import { EmptyState, LoadingState } from '../../components/empty-state';
 import { IconBadge } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
-import { summarizeDetail } from '../../components/monitors/monitor-text';
-import { MONITOR_TYPE_APPEARANCE } from '../../components/monitors/monitor-type-appearance';
-import { OfflineBanner } from '../../components/monitors/network-banners';
 import { PagedRowList } from '../../components/paged-row-list';
 import { ScreenScroll } from '../../components/screen-scroll';
-import { Section, SectionHeader } from '../../components/section';
+import { Section } from '../../components/section';
 import { SwipeAction } from '../../components/swipe-action';
 import { TabScreen } from '../../components/tab-screen';
-import { formatDayAndTime } from '../../components/time-text';
-import { queryIncidentsResolvedSince, queryResolvedIncidents } from '../../database/queries/incident-history';
-import { runMonitoringCycle } from '../../engine/cycle/monitoring-cycle';
+import { queryResolvedIncidents } from '../../database/queries/incident-history';
 import { openIncidentScreen } from '../../hooks/navigation';
-import { useAction } from '../../hooks/use-action';
-import { useClockValue, useCurrentTime } from '../../hooks/use-clock-value';
-import { useLiveQuery } from '../../hooks/use-live-query';
-import { useNetworkState } from '../../hooks/use-network-state';
 import { usePagedQuery } from '../../hooks/use-paged-query';
-import { useServices } from '../../services/services-context';
-import { useAcknowledgeAction } from './components/acknowledge-button';
+import { AcknowledgeAllButton, useAcknowledgeAction } from './components/acknowledge-button';
 import type { DisplayedIncident } from './components/displayed-incident';
 import { IncidentCard } from './components/incident-card';
-import { IncidentRow } from './components/incident-row';
-import { useChildIncidents, useIncidentMonitors, useOpenIncidents } from './components/use-incidents';
+import { useOpenIncidents } from './components/use-incidents';
+import { ConnectionBanner } from '../../components/relay/relay-banner';
+import { useRefreshAction } from '../../hooks/use-refresh-action';
+import { HistoryHeader, OutageRow, SeriesRow } from './history-rows';
+import { buildHistoryItems, type HistoryItem, useEndedOutages } from './incident-history';
 
 // The open incidents are in the list's header, which is not virtualized.
 const OPEN_PAGE_SIZE = 10;
-const MAX_CAUSE_LENGTH = 64;
+// Scrolling loads the next page only below this ratio. Otherwise a few long series would load the whole history.
+const MAX_INCIDENTS_PER_ROW = 5;
 
 function OpenIncident({ incident }: { incident: DisplayedIncident }): ReactNode {
-  const acknowledgeAction = useAcknowledgeAction(incident);
+  const acknowledgeAction = useAcknowledgeAction([incident]);
   return (
     <SwipeAction icon={Check} isEnabled={incident.acknowledgedAt === null} onSwipe={acknowledgeAction.run}>
       <IncidentCard incident={incident} onOpen={() => openIncidentScreen(incident.id)} />
@@ -64,6 +54,7 @@ function OpenIncidents({ incidents }: { incidents: readonly DisplayedIncident[] 
   }
   return (
     <Section title="Open" detail={incidents.length > 1 ? `${incidents.length} incidents` : undefined}>
+      <AcknowledgeAllButton incidents={incidents} />
       {incidents.slice(0, visibleCount).map((incident) => (
         <OpenIncident key={incident.id} incident={incident} />
       ))}
@@ -78,49 +69,30 @@ function OpenIncidents({ incidents }: { incidents: readonly DisplayedIncident[] 
   );
 }
 
-function ResolvedHeader(): ReactNode {
-  const weekStartAt = useClockValue((now) => getBucketStart(now, HOUR_MS) - 7 * DAY_MS);
-  const incidents =
-    useLiveQuery((database) => queryIncidentsResolvedSince(database, weekStartAt), [weekStartAt]) ?? [];
-  const downMs = incidents.reduce(
-    (sum, { startedAt, resolvedAt }) => sum + (resolvedAt ?? startedAt) - startedAt,
-    0,
-  );
-  const detail = `${incidents.length} in 7 days · ${formatDuration(downMs)} down`;
-  return <SectionHeader title="Resolved" detail={incidents.length === 0 ? undefined : detail} />;
-}
-
-function ResolvedRow({ incident }: { incident: PhoneIncident }): ReactNode {
-  const now = useCurrentTime(MINUTE_MS);
-  const monitor = useIncidentMonitors([incident])?.find(({ id }) => id === incident.monitorId);
-  const members = getMemberIncidents(incident, useChildIncidents([incident]) ?? []);
-  const cause =
-    incident.monitorId === null
-      ? formatNameList(members.map(({ name }) => name))
-      : summarizeDetail(incident.detail);
-  const startText = formatDayAndTime(incident.startedAt, now);
-  return (
-    <IncidentRow
-      incident={incident}
-      title={monitor?.name ?? incident.name}
-      subtitle={`${startText}\n${truncateText(cause, MAX_CAUSE_LENGTH)}`}
-      leading={<IconBadge icon={monitor ? MONITOR_TYPE_APPEARANCE[monitor.config.type].icon : Layers} />}
-    />
-  );
-}
-
 function IncidentList(): ReactNode {
-  const services = useServices();
   const openIncidents = useOpenIncidents();
-  const { rows: resolvedIncidents, loadNextPage } = usePagedQuery(queryResolvedIncidents);
-  const refreshAction = useAction(() => runMonitoringCycle(services));
-  const offlineBanner = useNetworkState()?.isConnected === false && <OfflineBanner />;
+  const { rows: endedRoots, hasNextPage, loadNextPage } = usePagedQuery(queryResolvedIncidents);
+  const outages = useEndedOutages(endedRoots ?? [], openIncidents ?? []);
+  const [expandedIds, setExpandedIds] = useState<string[]>([]);
+  const refreshAction = useRefreshAction();
 
-  if (openIncidents === undefined || resolvedIncidents === undefined) return <LoadingState />;
-  if (openIncidents.length === 0 && resolvedIncidents.length === 0) {
+  function renderItem(item: HistoryItem): ReactNode {
+    if (item.kind !== 'series')
+      return <OutageRow outage={item.outage} isInSeries={item.kind === 'seriesOutage'} />;
+    const otherIds = expandedIds.filter((id) => id !== item.id);
+    return (
+      <SeriesRow
+        series={item}
+        onToggle={() => setExpandedIds(item.isExpanded ? otherIds : [...otherIds, item.id])}
+      />
+    );
+  }
+
+  if (openIncidents === undefined || endedRoots === undefined) return <LoadingState />;
+  if (openIncidents.length === 0 && endedRoots.length === 0) {
     return (
       <ScreenScroll refreshAction={refreshAction}>
-        {offlineBanner}
+        <ConnectionBanner />
         <EmptyState
           icon={Siren}
           title="No incidents"
@@ -129,18 +101,25 @@ function IncidentList(): ReactNode {
       </ScreenScroll>
     );
   }
+  const loadedSince = hasNextPage ? (endedRoots.at(-1)?.resolvedAt ?? 0) : 0;
+  const items = buildHistoryItems(outages, expandedIds, loadedSince);
   return (
     <PagedRowList
-      rows={resolvedIncidents}
-      renderRow={(incident) => <ResolvedRow incident={incident} />}
-      onEndReached={loadNextPage}
+      rows={items}
+      renderRow={renderItem}
+      onEndReached={endedRoots.length < items.length * MAX_INCIDENTS_PER_ROW ? loadNextPage : undefined}
       refreshAction={refreshAction}
       header={
         <View style={styles.header}>
-          {offlineBanner}
+          <ConnectionBanner />
           <OpenIncidents incidents={openIncidents} />
-          {resolvedIncidents.length > 0 && <ResolvedHeader />}
+          {items.length > 0 && <HistoryHeader openIncidents={openIncidents} />}
         </View>
+      }
+      footer={
+        hasNextPage ? (
+          <Button label="Show older incidents" variant="text" onPress={loadNextPage} />
+        ) : undefined
       }
     />
   );

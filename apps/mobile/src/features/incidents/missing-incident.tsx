@@ -7,7 +7,7 @@ import { type ReactNode, useCallback, useEffect, useState } from 'react';
 import { Button } from '../../components/button';
 import { EmptyState, LoadingState } from '../../components/empty-state';
 import { querySetting } from '../../database/tables/settings';
-import { RELAY_STATUS_SETTING } from '../../engine/relay/relay-settings';
+import { RELAY_STATUS_SETTING } from '../../engine/context/relay-status';
 import { syncWithRelay } from '../../engine/relay/relay-sync';
 import type { Services } from '../../services/services';
 import { useServices } from '../../services/services-context';

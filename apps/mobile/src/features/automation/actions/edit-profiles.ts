@@ -58,12 +58,12 @@ async function findNewGeofence(
 
 async function requestCurrentSide(services: Services, geofence: Geofence): Promise<GeofenceSide | null> {
   assertPaidFeature(await getPlan(services), 'geofencing');
-  await services.location.requestFullAccess();
+  if ((await services.location.requestFullAccess()) !== 'full') return null;
   const position = await services.location.getCurrentPosition();
   return position === null ? null : getSide(position, geofence);
 }
 
-/** Without a position the profile is active, so that no alert is lost. */
+/** Without full location access or a position the profile is active, so that no alert is lost. */
 function buildNewGeofenceChanges(profile: Profile, geofence: Geofence, side: GeofenceSide | null): Change[] {
   return [
     putRow(profilesTable, { ...profile, isActive: side === null || isActiveOnSide(geofence, side) }),
@@ -146,6 +146,10 @@ export async function switchProfile(services: Services, profileId: string, isAct
     if (!hasPaidFeatures(await getPlan(services)))
       throw new UserFacingError(
         'Without Pro this profile stays on. Remove its location to switch it by hand.',
+      );
+    if (!isActive && (await services.location.getAccess()) !== 'full')
+      throw new UserFacingError(
+        'Without location access this profile stays on. Allow access, or remove its location.',
       );
     const state = await fetchGeofenceState(services, profileId);
     return [profileChange, putGeofenceState(profileId, { ...state, hasManualChoice: true })];

@@ -3,7 +3,7 @@ import {
   getDueEscalationStep,
   getNextEscalationAt,
 } from '@uptime/core/alerting/escalation';
-import { formatDuration } from '@uptime/core/time';
+import { formatDuration, SECOND_MS } from '@uptime/core/time';
 import Bell from 'lucide-react-native/icons/bell';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import type { ReactNode } from 'react';
@@ -11,13 +11,15 @@ import { StyleSheet, View } from 'react-native';
 
 import { AppText } from '../../../components/app-text';
 import { Icon } from '../../../components/icon';
-import { useClockValue } from '../../../hooks/use-clock-value';
+import { useClockValue, useCurrentTime } from '../../../hooks/use-clock-value';
 import { useColors } from '../../../theme/use-colors';
 import type { DisplayedIncident } from './displayed-incident';
-import { useEscalationStatus } from './use-escalation-status';
+import { getEscalationStatus, getIncidentStatus } from './incident-status';
+import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
 
 const PERCENT_PER_STEP = 100 / (ESCALATION_DELAYS_MS.length - 1);
 const STEP_WIDTH = 50;
+const REFRESH_INTERVAL_MS = 10 * SECOND_MS;
 
 /** The steps are evenly spaced, and the progress between two of them is linear in time. */
 function getProgressPercent(startedAt: number, timestamp: number): number {
@@ -28,14 +30,20 @@ function getProgressPercent(startedAt: number, timestamp: number): number {
   return Math.floor((step + Math.max(0, timestamp - stepAt) / (nextStepAt - stepAt)) * PERCENT_PER_STEP);
 }
 
-export function EscalationProgress({ incident }: { incident: DisplayedIncident }): ReactNode {
+interface EscalationProgressProps {
+  incident: DisplayedIncident;
+  policies: AlertPolicies;
+}
+
+export function EscalationProgress({ incident, policies }: EscalationProgressProps): ReactNode {
   const colors = useColors();
-  const status = useEscalationStatus(incident);
+  const status = getEscalationStatus(incident, policies, useCurrentTime(REFRESH_INTERVAL_MS));
   const percent = useClockValue((now) =>
     getProgressPercent(incident.startedAt, incident.acknowledgedAt ?? now),
   );
-  const isStopped = status?.isActive === false;
-  const fillColor = isStopped ? colors.onSurfaceVariant : colors.statusDownFill;
+  const isStopped = !status.isActive;
+  const isDown = getIncidentStatus(incident, policies).kind === 'down';
+  const fillColor = isDown && !isStopped ? colors.statusDownFill : colors.onSurfaceVariant;
   return (
     <View style={styles.progress}>
       <View aria-hidden style={styles.steps}>
@@ -61,7 +69,7 @@ export function EscalationProgress({ incident }: { incident: DisplayedIncident }
       <View style={styles.status}>
         <Icon icon={isStopped ? BellOff : Bell} size={14} />
         <AppText variant="captionMedium" color="onSurfaceVariant" style={styles.statusText}>
-          {status?.text}
+          {status.text}
         </AppText>
       </View>
     </View>

@@ -10,20 +10,31 @@ import { Touchable } from '../../../components/touchable';
 import { useClockValue } from '../../../hooks/use-clock-value';
 import { useColors } from '../../../theme/use-colors';
 import { AcknowledgeButton } from './acknowledge-button';
-import { type DisplayedIncident, getFailingMembers } from './displayed-incident';
+import { type DisplayedIncident, listAlertingFailures } from './displayed-incident';
 import { EscalationProgress } from './escalation-progress';
 import { IncidentHeader, incidentStyles } from './incident-header';
 import { IncidentMembers } from './incident-members';
-import { formatShortTime } from './incident-text';
+import { describeClosure, formatShortTime, joinTextParts } from './incident-text';
 import { useIncidentMonitors, useLinkedServers } from './use-incidents';
+import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
+import { getIncidentStatus, isConfirmedDown } from './incident-status';
+import { useIncidentPolicies } from './use-incident-policies';
+import { describeDependents, getHeadline } from './incident-headline';
 
-function describeIncident(incident: DisplayedIncident, now: number): string {
-  if (incident.resolvedAt !== null) return `Resolved ${formatShortTime(incident.resolvedAt, now)}`;
-  const subject =
-    incident.monitorId === null
-      ? `${formatCount(getFailingMembers(incident).length, 'monitor')} down`
-      : 'Down';
-  return `${subject} since ${formatShortTime(incident.startedAt, now)}`;
+function describeIncident(incident: DisplayedIncident, policies: AlertPolicies, now: number): string {
+  const { monitorId, startedAt, resolvedAt, closeReason } = incident;
+  if (resolvedAt !== null) {
+    const endText = formatShortTime(resolvedAt, now);
+    return closeReason === null ? `Resolved ${endText}` : `${describeClosure(closeReason)} · ${endText}`;
+  }
+  const status = getIncidentStatus(incident, policies);
+  if (status.kind === 'unknown') return joinTextParts(['Last seen down', status.reason]);
+  if (status.kind === 'unlisted') return 'Last reported down · Not listed';
+  const downCount = listAlertingFailures(incident).filter((failure) =>
+    isConfirmedDown(failure, policies),
+  ).length;
+  const subject = monitorId === null ? `${formatCount(downCount, 'monitor')} down` : 'Down';
+  return joinTextParts([`${subject} since ${formatShortTime(startedAt, now)}`, describeDependents(incident)]);
 }
 
 interface IncidentCardProps {
@@ -34,12 +45,17 @@ interface IncidentCardProps {
 
 export function IncidentCard({ incident, onOpen }: IncidentCardProps): ReactNode {
   const colors = useColors();
-  const monitors = useIncidentMonitors(incident.members);
+  const monitors = useIncidentMonitors([...incident.members, ...incident.dependents]);
+  const policies = useIncidentPolicies(incident);
   const [server] = useLinkedServers(incident, monitors);
-  const subtitle = useClockValue((now) => describeIncident(incident, now));
+  const subtitle = useClockValue((now) => (policies ? describeIncident(incident, policies, now) : ''));
+  if (policies === undefined) return null;
+
+  const status = getIncidentStatus(incident, policies);
   const isOpen = incident.resolvedAt === null;
   const hasButtons = incident.acknowledgedAt === null || server !== undefined || onOpen !== undefined;
-  const header = <IncidentHeader incident={incident} title={incident.name} subtitle={subtitle} />;
+  const title = isOpen ? getHeadline(incident, status) : incident.name;
+  const header = <IncidentHeader incident={incident} status={status} title={title} subtitle={subtitle} />;
   const secondaryButtonProps = {
     variant: 'secondary',
     isCompact: true,
@@ -47,10 +63,10 @@ export function IncidentCard({ incident, onOpen }: IncidentCardProps): ReactNode
   } as const;
 
   return (
-    <Card style={[incidentStyles.card, isOpen && { borderColor: colors.statusDownOutline }]}>
+    <Card style={[incidentStyles.card, status.kind === 'down' && { borderColor: colors.statusDownOutline }]}>
       {onOpen ? <Touchable onPress={onOpen}>{header}</Touchable> : header}
-      <IncidentMembers incident={incident} monitors={monitors} />
-      {isOpen && <EscalationProgress incident={incident} />}
+      <IncidentMembers incident={incident} monitors={monitors} policies={policies} />
+      {isOpen && <EscalationProgress incident={incident} policies={policies} />}
       {isOpen && hasButtons && (
         <View style={incidentStyles.buttons}>
           <AcknowledgeButton incident={incident} />

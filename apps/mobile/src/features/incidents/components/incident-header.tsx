@@ -10,24 +10,39 @@ import { TimeText } from '../../../components/time-text';
 import { useColors } from '../../../theme/use-colors';
 import type { DisplayedIncident } from './displayed-incident';
 import { formatElapsedTime } from './incident-text';
+import type { IncidentStatus } from './incident-status';
+import type { LucideIcon } from 'lucide-react-native';
+import CircleOff from 'lucide-react-native/icons/circle-off';
+import CircleQuestionMark from 'lucide-react-native/icons/circle-question-mark';
+import type { ColorName } from '../../../theme/colors';
+
+const BADGES: Record<IncidentStatus['kind'], { icon: LucideIcon; color: ColorName }> = {
+  down: { icon: Siren, color: 'statusDown' },
+  unknown: { icon: CircleQuestionMark, color: 'onSurfaceVariant' },
+  unlisted: { icon: CircleQuestionMark, color: 'onSurfaceVariant' },
+  recovered: { icon: Check, color: 'statusUp' },
+  closed: { icon: CircleOff, color: 'onSurfaceVariant' },
+};
 
 interface IncidentHeaderProps {
   incident: DisplayedIncident;
+  status: IncidentStatus;
   title: string;
   subtitle: string;
 }
 
 export function IncidentHeader({
   incident: { startedAt, resolvedAt },
+  status,
   title,
   subtitle,
 }: IncidentHeaderProps): ReactNode {
   const colors = useColors();
-  const isOpen = resolvedAt === null;
+  const badge = BADGES[status.kind];
   return (
     <View style={styles.header}>
-      <View style={[styles.badge, { backgroundColor: isOpen ? colors.statusDown : colors.statusUp }]}>
-        <Icon icon={isOpen ? Siren : Check} color="onPrimary" />
+      <View style={[styles.badge, { backgroundColor: colors[badge.color] }]}>
+        <Icon icon={badge.icon} color="onPrimary" />
       </View>
       <View style={styles.texts}>
         <AppText variant="heading" numberOfLines={4}>
@@ -37,15 +52,20 @@ export function IncidentHeader({
           {subtitle}
         </AppText>
       </View>
-      <TimeText
-        variant={isOpen ? 'title' : 'heading'}
-        color={isOpen ? 'statusDown' : 'onSurface'}
-        isTabular
-        maxFontSizeMultiplier={1.2}
-        getText={(now) =>
-          isOpen ? formatElapsedTime(now - startedAt) : formatDuration(resolvedAt - startedAt)
-        }
-      />
+      {status.kind === 'down' && (
+        <TimeText
+          variant="title"
+          color="statusDown"
+          isTabular
+          maxFontSizeMultiplier={1.2}
+          getText={(now) => formatElapsedTime(now - startedAt)}
+        />
+      )}
+      {resolvedAt !== null && (
+        <AppText variant="heading" isTabular maxFontSizeMultiplier={1.2}>
+          {formatDuration(resolvedAt - startedAt)}
+        </AppText>
+      )}
     </View>
   );
 }

@@ -1,8 +1,10 @@
+import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
 import type { Monitor } from '@uptime/core/monitors/monitor';
-import { formatDuration, SECOND_MS } from '@uptime/core/time';
+import { formatDuration } from '@uptime/core/time';
 import { router } from 'expo-router';
 import CircleX from 'lucide-react-native/icons/circle-x';
+import CornerDownRight from 'lucide-react-native/icons/corner-down-right';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -12,50 +14,63 @@ import { getMonitorTarget, summarizeDetail } from '../../../components/monitors/
 import { MONITOR_TYPE_APPEARANCE } from '../../../components/monitors/monitor-type-appearance';
 import { useColors } from '../../../theme/use-colors';
 import type { DisplayedIncident } from './displayed-incident';
+import { useLaterMemberIds } from './failure-order';
+import { isConfirmedDown } from './incident-status';
+import { describeClosure, joinTextParts } from './incident-text';
 
-const INITIAL_MEMBER_COUNT = 4;
-const MEMBER_PAGE_SIZE = 25;
+const INITIAL_ROW_COUNT = 5;
+const ROW_PAGE_SIZE = 25;
 
-function describeOrder({ members, startedAt }: DisplayedIncident, member: PhoneIncident): string {
-  const delayMs = member.startedAt - startedAt;
-  if (delayMs >= SECOND_MS) return `${formatDuration(delayMs)} later`;
-  const secondFailureAt = members[1]?.startedAt ?? startedAt;
-  return secondFailureAt - startedAt >= SECOND_MS ? 'failed first' : '';
-}
-
-function describeMember(incident: DisplayedIncident, member: PhoneIncident): string {
-  const hasRecoveredEarly = incident.resolvedAt === null && member.resolvedAt !== null;
-  const note = hasRecoveredEarly ? 'recovered' : describeOrder(incident, member);
-  return [summarizeDetail(member.detail), note].filter((part) => part !== '').join(' · ');
+function getNote(incident: DisplayedIncident, failure: PhoneIncident, laterIds: ReadonlySet<string>): string {
+  const { members, startedAt, resolvedAt, closeReason } = incident;
+  if (failure.closeReason !== null) return describeClosure(failure.closeReason).toLowerCase();
+  const hasIncidentRecovered = resolvedAt !== null && closeReason === null;
+  if (failure.resolvedAt !== null && !hasIncidentRecovered) return 'recovered';
+  if (!members.includes(failure)) {
+    const cause = members.find(({ id }) => id === failure.causeIncidentId);
+    return cause === undefined ? '' : `needs ${cause.name}`;
+  }
+  if (laterIds.has(failure.id)) return `${formatDuration(failure.startedAt - startedAt)} later`;
+  return laterIds.size > 0 && laterIds.size === members.length - 1 ? 'failed first' : '';
 }
 
 /** The card of a single monitor's incident already has the name in its header. */
-function getMemberTitle(incident: DisplayedIncident, monitor: Monitor): string {
-  if (incident.monitorId === null) return monitor.name;
+function getTitle(incident: DisplayedIncident, monitor: Monitor): string {
+  if (incident.monitorId !== monitor.id) return monitor.name;
   return getMonitorTarget(monitor) ?? MONITOR_TYPE_APPEARANCE[monitor.config.type].label;
 }
 
 interface IncidentMembersProps {
   incident: DisplayedIncident;
   monitors: readonly Monitor[] | undefined;
+  policies: AlertPolicies;
 }
 
-export function IncidentMembers({ incident, monitors }: IncidentMembersProps): ReactNode {
+/** Lists the members, then their dependents. */
+export function IncidentMembers({ incident, monitors, policies }: IncidentMembersProps): ReactNode {
   const colors = useColors();
-  const [visibleCount, setVisibleCount] = useState(INITIAL_MEMBER_COUNT);
-  const hiddenCount = incident.members.length - visibleCount;
+  const laterIds = useLaterMemberIds(incident);
+  const [visibleCount, setVisibleCount] = useState(INITIAL_ROW_COUNT);
+  const failures = [...incident.members, ...incident.dependents];
+  const hiddenCount = failures.length - visibleCount;
   return (
     <View style={[styles.list, { backgroundColor: colors.surfaceVariant }]}>
       <View style={styles.rows}>
-        {incident.members.slice(0, visibleCount).map((member) => {
-          const monitor = monitors?.find(({ id }) => id === member.monitorId);
-          const icon = monitor ? MONITOR_TYPE_APPEARANCE[monitor.config.type].icon : CircleX;
+        {failures.slice(0, visibleCount).map((failure, index) => {
+          const monitor = monitors?.find(({ id }) => id === failure.monitorId);
+          const typeIcon = monitor ? MONITOR_TYPE_APPEARANCE[monitor.config.type].icon : CircleX;
+          const icon = index < incident.members.length ? typeIcon : CornerDownRight;
           return (
             <ListRow
-              key={member.id}
-              title={monitor ? getMemberTitle(incident, monitor) : member.name}
-              subtitle={describeMember(incident, member)}
-              leading={<Icon icon={icon} color={member.resolvedAt === null ? 'statusDown' : undefined} />}
+              key={failure.id}
+              title={monitor ? getTitle(incident, monitor) : failure.name}
+              subtitle={joinTextParts([
+                summarizeDetail(failure.detail),
+                getNote(incident, failure, laterIds),
+              ])}
+              leading={
+                <Icon icon={icon} color={isConfirmedDown(failure, policies) ? 'statusDown' : undefined} />
+              }
               onPress={
                 monitor && (() => router.navigate({ pathname: '/monitor/[id]', params: { id: monitor.id } }))
               }
@@ -64,10 +79,10 @@ export function IncidentMembers({ incident, monitors }: IncidentMembersProps): R
         })}
         {hiddenCount > 0 && (
           <ListRow
-            title={`Show ${Math.min(hiddenCount, MEMBER_PAGE_SIZE)} more`}
+            title={`Show ${Math.min(hiddenCount, ROW_PAGE_SIZE)} more`}
             titleColor="primary"
             trailing={null}
-            onPress={() => setVisibleCount(visibleCount + MEMBER_PAGE_SIZE)}
+            onPress={() => setVisibleCount(visibleCount + ROW_PAGE_SIZE)}
           />
         )}
       </View>

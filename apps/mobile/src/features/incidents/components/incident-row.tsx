@@ -2,30 +2,30 @@ import type { Incident } from '@uptime/core/alerting/incident';
 import { formatDuration } from '@uptime/core/time';
 import type { ReactNode } from 'react';
 
+import { AppText } from '../../../components/app-text';
 import { ListRow, type ListRowProps } from '../../../components/list-row';
-import { TimeText } from '../../../components/time-text';
 import { openIncidentScreen } from '../../../hooks/navigation';
+import { describeClosure } from './incident-text';
 
-interface IncidentRowProps extends Pick<ListRowProps, 'title' | 'subtitle' | 'leading'> {
-  incident: Incident;
+interface IncidentRowProps extends Pick<ListRowProps, 'title' | 'leading'> {
+  incident: Pick<Incident, 'id' | 'startedAt' | 'resolvedAt' | 'closeReason'>;
+  subtitle: string;
 }
 
-/** A row that shows the incident's duration and opens it. */
+/** A row that shows how long the incident lasted and why it was closed, and opens it. */
 export function IncidentRow({
-  incident: { id, startedAt, resolvedAt },
+  incident: { id, startedAt, resolvedAt, closeReason },
+  subtitle,
   ...rowProps
 }: IncidentRowProps): ReactNode {
   return (
     <ListRow
       {...rowProps}
+      subtitle={closeReason === null ? subtitle : `${subtitle}\n${describeClosure(closeReason)}`}
       trailing={
-        <TimeText
-          variant="captionStrong"
-          color={resolvedAt === null ? 'statusDown' : 'onSurface'}
-          getText={(now) =>
-            `${resolvedAt === null ? 'Open · ' : ''}${formatDuration((resolvedAt ?? now) - startedAt)}`
-          }
-        />
+        <AppText variant="captionStrong">
+          {resolvedAt === null ? 'Open' : formatDuration(resolvedAt - startedAt)}
+        </AppText>
       }
       onPress={() => openIncidentScreen(id)}
     />

@@ -17,6 +17,7 @@ import { updateMonitors } from '../../../engine/edits/update-monitors';
 import { useAction } from '../../../hooks/use-action';
 import { useNetworkState } from '../../../hooks/use-network-state';
 import { useServices } from '../../../services/services-context';
+import { useCheckAction } from '../../../hooks/use-refresh-action';
 
 function CertificateBanner({ monitor: { id, config, state } }: { monitor: Monitor }): ReactNode {
   const services = useServices();
@@ -56,9 +57,8 @@ function CertificateBanner({ monitor: { id, config, state } }: { monitor: Monito
 
 /** Explains `state.cause` and offers its fix. */
 export function CauseBanner({ monitor }: { monitor: Monitor }): ReactNode {
-  const services = useServices();
   const network = useNetworkState();
-  const checkAction = useAction(() => checkMonitorsNow(services, [monitor.id]));
+  const checkAction = useCheckAction([monitor]);
   const retryProps = {
     tone: 'neutral',
     isLoading: checkAction.isRunning,

@@ -13,14 +13,13 @@ import SquareTerminal from 'lucide-react-native/icons/square-terminal';
 import type { ReactNode } from 'react';
 
 import { type ActionTile, ActionTiles } from '../../../components/action-tiles';
-import { checkMonitorsNow } from '../../../engine/checks/run-checks';
-import { runMonitoringCycle } from '../../../engine/cycle/monitoring-cycle';
 import { setMonitorsPaused } from '../../../engine/edits/update-monitors';
 import { useAction } from '../../../hooks/use-action';
 import { useServices } from '../../../services/services-context';
 import { hideAbsentMonitors } from '../../integrations/actions/update-integration';
 import { useOpenTerminal } from '../../servers/hooks/use-open-terminal';
 import type { MonitorDetail } from './use-monitor-detail';
+import { useCheckAction } from '../../../hooks/use-refresh-action';
 
 export function MonitorActions({
   detail: { monitor, server },
@@ -32,9 +31,7 @@ export function MonitorActions({
   const services = useServices();
   const openTerminal = useOpenTerminal();
   const { id, config, isPaused, isLocked } = monitor;
-  const checkAction = useAction(() =>
-    isPhoneMonitor(monitor) ? checkMonitorsNow(services, [id]) : runMonitoringCycle(services),
-  );
+  const checkAction = useCheckAction([monitor]);
   const pauseAction = useAction(() => setMonitorsPaused(services, [id], !isPaused));
   const hideAction = useAction((integrationId: string) => hideAbsentMonitors(services, integrationId, [id]));
 

@@ -8,17 +8,14 @@ import { type ReactNode, useState } from 'react';
 import { LoadingState } from '../../../components/empty-state';
 import { IconButton } from '../../../components/icon-button';
 import { MissingItemScreen } from '../../../components/missing-item-screen';
-import { OfflineBanner } from '../../../components/monitors/network-banners';
 import { UnsentChangesBanner } from '../../../components/relay/unsent-changes-banner';
 import { ScreenScroll } from '../../../components/screen-scroll';
 import { StackScreen } from '../../../components/stack-screen';
 import { queryHourlyAggregates } from '../../../database/tables/hourly-aggregates';
-import { runMonitoringCycle } from '../../../engine/cycle/monitoring-cycle';
 import { deleteMonitors } from '../../../engine/edits/delete-monitors';
 import { navigateBack } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
 import { useLiveQuery } from '../../../hooks/use-live-query';
-import { useNetworkState } from '../../../hooks/use-network-state';
 import { useToast } from '../../../hooks/use-toast';
 import { useServices } from '../../../services/services-context';
 import { PingSetup } from '../ping-setup/ping-setup';
@@ -28,16 +25,18 @@ import { MonitorActions } from './monitor-actions';
 import { MonitorHeader } from './monitor-header';
 import { DetailsSection, HistorySection, IncidentsSection } from './monitor-sections';
 import { type MonitorSheetName, MonitorSheets } from './monitor-sheets';
-import { MutedBanner, StatusBanner } from './status-banner';
+import { FlappingBanner, MutedBanner, StatusBanner } from './status-banner';
 import { UptimeCard } from './uptime-card';
 import { type MonitorDetail, useMonitorDetail, useRecentIncidents } from './use-monitor-detail';
+import { ConnectionBanner } from '../../../components/relay/relay-banner';
+import { useRefreshAction } from '../../../hooks/use-refresh-action';
+import { getEvaluator } from '@uptime/core/monitors/evaluator';
 
 // On iOS 26 a swipe to the right anywhere goes back by default, including one that reads the chart.
 const SCREEN_OPTIONS = { fullScreenGestureEnabled: false };
 
 function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () => void }): ReactNode {
-  const services = useServices();
-  const { monitor, status, now } = detail;
+  const { monitor, status, context, now } = detail;
   const { id, config } = monitor;
   const minStartAt = getBucketStart(now, HOUR_MS) - RESULT_RETENTION_MS;
   const aggregates = useLiveQuery(
@@ -45,8 +44,7 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
     [id, minStartAt],
   );
   const incidents = useRecentIncidents(id);
-  const isOffline = useNetworkState()?.isConnected === false;
-  const refreshAction = useAction(() => runMonitoringCycle(services));
+  const refreshAction = useRefreshAction();
   if (aggregates === undefined || incidents === undefined) return <LoadingState />;
 
   const hasLatency =
@@ -60,16 +58,17 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
     <ScreenScroll refreshAction={refreshAction}>
       <MonitorHeader detail={detail} />
       <MonitorActions detail={detail} onMute={onMute} />
-      {isOffline && <OfflineBanner />}
+      <ConnectionBanner usesRelay={getEvaluator(monitor, context.integrations) === 'relay'} />
       <UnsentChangesBanner subjectIds={[id, monitor.groupId]} />
       <StatusBanner detail={detail} openIncident={incidents.find(({ resolvedAt }) => resolvedAt === null)} />
       {status === monitor.state.status && <CauseBanner monitor={monitor} />}
+      <FlappingBanner detail={detail} latestIncident={incidents[0]} />
       <MutedBanner detail={detail} />
       {isSetupFirst && pingSetup}
       <UptimeCard detail={detail} aggregates={aggregates} />
       {hasLatency && <LatencyCard detail={detail} aggregates={aggregates} incidents={incidents} />}
       {!isSetupFirst && pingSetup}
-      <HistorySection monitorId={id} />
+      <HistorySection monitorId={id} incidents={incidents} />
       <IncidentsSection incidents={incidents} now={now} />
       <DetailsSection detail={detail} />
     </ScreenScroll>

@@ -17,7 +17,8 @@ import { usePagedQuery } from '../../../hooks/use-paged-query';
 import { SCREEN_PADDING } from '../../../theme/metrics';
 import { MAX_HEADER_FONT_SCALE } from '../../../theme/typography';
 import { ResultRow } from './result-row';
-import { getChangeTitle, getResultTitle } from './result-titles';
+import { addClosures, getChangeTitle, getResultTitle } from './result-titles';
+import { useRecentIncidents } from './use-monitor-detail';
 
 const SCOPE_OPTIONS = [
   { value: 'changes', label: 'Status changes' },
@@ -27,10 +28,12 @@ type HistoryScope = (typeof SCOPE_OPTIONS)[number]['value'];
 
 function HistoryList({ monitorId, scope }: { monitorId: string; scope: HistoryScope }): ReactNode {
   const queryResults = scope === 'changes' ? queryStatusChanges : queryRecentResults;
-  const { rows, loadNextPage } = usePagedQuery((database, maxCount) =>
+  const { rows: results, loadNextPage } = usePagedQuery((database, maxCount) =>
     queryResults(database, monitorId, maxCount),
   );
-  if (rows === undefined) return <LoadingState />;
+  const incidents = useRecentIncidents(monitorId);
+  if (results === undefined || incidents === undefined) return <LoadingState />;
+  const rows = addClosures(results, incidents);
   if (rows.length === 0) {
     return (
       <ScreenScroll>

@@ -17,18 +17,24 @@ import { queryStatusChanges } from '../../../database/tables/check-results';
 import { useLiveQuery } from '../../../hooks/use-live-query';
 import { IncidentRow } from '../../incidents/components/incident-row';
 import { ResultRow } from './result-row';
-import { getChangeTitle } from './result-titles';
+import { addClosures, getChangeTitle } from './result-titles';
 import type { MonitorDetail } from './use-monitor-detail';
 
 const MAX_ROW_COUNT = 5;
 
-export function HistorySection({ monitorId }: { monitorId: string }): ReactNode {
+interface HistorySectionProps {
+  monitorId: string;
+  incidents: readonly Incident[];
+}
+
+export function HistorySection({ monitorId, incidents }: HistorySectionProps): ReactNode {
   // The title of the last visible row depends on the change before it.
-  const changes = useLiveQuery(
+  const storedChanges = useLiveQuery(
     (database) => queryStatusChanges(database, monitorId, MAX_ROW_COUNT + 1),
     [monitorId],
   );
-  if (changes === undefined) return null;
+  if (storedChanges === undefined) return null;
+  const changes = addClosures(storedChanges, incidents);
   return (
     <Section
       title="History"
@@ -99,11 +105,29 @@ function ScheduleRows({
   );
 }
 
-export function DetailsSection({
-  detail: { monitor, group, server, integration },
-}: {
-  detail: MonitorDetail;
-}): ReactNode {
+function AlertRows({ detail: { monitor, dependency } }: { detail: MonitorDetail }): ReactNode {
+  const { dependsOnMonitorId, alertDelaySec, flapDampingEnabled } = monitor;
+  return (
+    <>
+      {dependency && (
+        <ListRow
+          title="Depends on"
+          subtitle={dependsOnMonitorId === null ? 'Through its group' : undefined}
+          value={dependency.name}
+          onPress={() => router.push({ pathname: '/monitor/[id]', params: { id: dependency.id } })}
+        />
+      )}
+      <ListRow
+        title="Alert after"
+        value={alertDelaySec === 0 ? 'At once' : formatDuration(alertDelaySec * SECOND_MS)}
+      />
+      <ListRow title="Flap damping" value={flapDampingEnabled ? 'On' : 'Off'} />
+    </>
+  );
+}
+
+export function DetailsSection({ detail }: { detail: MonitorDetail }): ReactNode {
+  const { monitor, group, server, integration } = detail;
   return (
     <Section
       title="Details"
@@ -122,6 +146,7 @@ export function DetailsSection({
         <ListRow title="Type" value={MONITOR_TYPE_APPEARANCE[monitor.config.type].label} />
         {group && <ListRow title={integration ? 'Source' : 'Group'} value={group.name} />}
         <ScheduleRows monitor={monitor} />
+        <AlertRows detail={detail} />
       </RowCard>
     </Section>
   );

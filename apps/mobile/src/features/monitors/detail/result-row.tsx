@@ -1,4 +1,3 @@
-import type { CheckResult } from '@uptime/core/monitors/check-result';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import type { ReactNode } from 'react';
 
@@ -7,16 +6,25 @@ import { ListRow } from '../../../components/list-row';
 import { StatusIcon } from '../../../components/status-appearance';
 import { useClockValue } from '../../../hooks/use-clock-value';
 import { formatShortTime } from '../../incidents/components/incident-text';
+import type { HistoryEntry } from './result-titles';
+import CircleOff from 'lucide-react-native/icons/circle-off';
 
-export function ResultRow({ result, title }: { result: CheckResult; title: string }): ReactNode {
-  const { outcome, cause, detail, checkedAt } = result;
-  const timeText = useClockValue((now) => formatShortTime(checkedAt, now));
-  const wasOffline = cause === 'offline' || cause === 'no_internet';
+function ResultIcon({ result: { outcome, cause, isClosure } }: { result: HistoryEntry }): ReactNode {
+  if (isClosure) return <Icon icon={CircleOff} />;
+  return cause === 'offline' || cause === 'no_internet' ? (
+    <Icon icon={WifiOff} />
+  ) : (
+    <StatusIcon status={outcome} />
+  );
+}
+
+export function ResultRow({ result, title }: { result: HistoryEntry; title: string }): ReactNode {
+  const timeText = useClockValue((now) => formatShortTime(result.checkedAt, now));
   return (
     <ListRow
       title={title}
-      subtitle={detail}
-      leading={wasOffline ? <Icon icon={WifiOff} /> : <StatusIcon status={outcome} />}
+      subtitle={result.detail}
+      leading={<ResultIcon result={result} />}
       value={timeText}
     />
   );

@@ -3,8 +3,11 @@ import { buildCheckResult, START_AT } from '@uptime/dev/builders';
 
 import { getChangeTitle } from './result-titles';
 
-const FAILURE = buildCheckResult({ outcome: 'down', checkedAt: START_AT });
-const RECOVERY = buildCheckResult({ outcome: 'up', checkedAt: START_AT + 50 * MINUTE_MS });
+const FAILURE = { ...buildCheckResult({ outcome: 'down', checkedAt: START_AT }), id: 'failure' };
+const RECOVERY = {
+  ...buildCheckResult({ outcome: 'up', checkedAt: START_AT + 50 * MINUTE_MS }),
+  id: 'recovery',
+};
 const CHANGES = [RECOVERY, FAILURE];
 
 describe('getChangeTitle', () => {

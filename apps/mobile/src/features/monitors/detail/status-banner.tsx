@@ -18,10 +18,14 @@ import { useAction } from '../../../hooks/use-action';
 import { useServices } from '../../../services/services-context';
 import { formatShortTime } from '../../incidents/components/incident-text';
 import type { MonitorDetail } from './use-monitor-detail';
+import { FLAP_STABLE_MS, getFlapState } from '@uptime/core/alerting/flapping';
+import { formatDuration } from '@uptime/core/time';
+import Activity from 'lucide-react-native/icons/activity';
 
 type BannerContent = Pick<BannerProps, 'title' | 'message' | 'action'>;
 
-function getStaleContent({ monitor, integration, context: { appFailure } }: MonitorDetail): BannerContent {
+function getStaleContent({ monitor, integration, context, now }: MonitorDetail): BannerContent {
+  const { appFailure, relaySyncedAt } = context;
   if (appFailure === 'storage' || (appFailure === 'relay_keychain' && isRelayMonitor(monitor)))
     return APP_FAILURE_TEXTS[appFailure];
   const title = 'This status is out of date';
@@ -30,19 +34,23 @@ function getStaleContent({ monitor, integration, context: { appFailure } }: Moni
       router.navigate({ pathname: '/integration/[id]', params: { id: integration.id } });
     return { title, message: `${integration.name} is not syncing.`, action: { label: 'See why', onPress } };
   }
-  if (isRelayMonitor(monitor))
-    return { title, message: 'This phone has not reached the alert service for over an hour.' };
+  if (isRelayMonitor(monitor)) {
+    const timeText = relaySyncedAt === null ? 'yet' : `since ${formatShortTime(relaySyncedAt, now)}`;
+    return { title, message: `This phone has not heard from the alert relay ${timeText}.` };
+  }
   return { title, message: 'The system has not let the app run a check for a while.' };
 }
 
 function getResultContent(
-  { monitor: { state }, status }: MonitorDetail,
+  { monitor: { state }, status, causeName }: MonitorDetail,
   openIncident: Incident | undefined,
 ): BannerContent | null {
   const summary = summarizeDetail(state.detail);
   if (openIncident) {
-    const title = status === 'down' && summary !== '' ? summary : 'Its incident is still open';
-    return { title, action: { label: 'View incident', onPress: () => openIncidentScreen(openIncident.id) } };
+    const action = { label: 'View incident', onPress: () => openIncidentScreen(openIncident.id) };
+    if (status === 'down' && causeName !== undefined)
+      return { title: `Needs ${causeName}, which is down`, message: summary, action };
+    return { title: status === 'down' && summary !== '' ? summary : 'Its incident is still open', action };
   }
   // `CauseBanner` explains an unknown result that has a cause.
   const hasCauseBanner = status === 'unknown' && state.cause !== null;
@@ -111,6 +119,25 @@ export function StatusBanner({
 }): ReactNode {
   const content = getBannerContent(detail, openIncident);
   return content && <Banner {...STATUS_APPEARANCE[detail.status]} {...content} />;
+}
+
+interface FlappingBannerProps {
+  detail: MonitorDetail;
+  latestIncident: Incident | undefined;
+}
+
+/** Shown from the first flapping incident for as long as another failure would continue the flapping. */
+export function FlappingBanner({ detail: { monitor, now }, latestIncident }: FlappingBannerProps): ReactNode {
+  if (!monitor.flapDampingEnabled || !latestIncident || getFlapState([latestIncident], now) === null)
+    return null;
+  return (
+    <Banner
+      tone="degraded"
+      icon={Activity}
+      title="Flapping"
+      message={`It keeps going down and coming back. Short outages stay silent until it is stable for ${formatDuration(FLAP_STABLE_MS)}.`}
+    />
+  );
 }
 
 /** Shows the group's mute first, because unmuting only the monitor would not restore its alerts. */

@@ -17,6 +17,9 @@ import { queryServers } from '../../../database/tables/servers';
 import { useCurrentTime } from '../../../hooks/use-clock-value';
 import { useLiveQuery } from '../../../hooks/use-live-query';
 import { useStatusContext } from '../../../hooks/use-status-context';
+import { getCauseNames } from '@uptime/core/alerting/outages';
+import { queryUnresolvedIncidents } from '../../../database/tables/incidents';
+import { canDependOn, getDependencyId } from '@uptime/core/monitors/dependency-graph';
 
 const MAX_INCIDENT_COUNT = 100;
 
@@ -27,6 +30,10 @@ export interface MonitorDetail {
   server: Server | undefined;
   /** Set for an external monitor. */
   integration: Integration | undefined;
+  /** The monitor that it depends on, directly or through its group. */
+  dependency: Monitor | undefined;
+  /** Set while its failure is attributed to a root cause that is still down. */
+  causeName: string | undefined;
   context: StatusContext;
   now: number;
 }
@@ -36,10 +43,13 @@ export function useMonitorDetail(monitorId: string): MonitorDetail | null | unde
   const monitor = useLiveQuery((database) => queryMonitor(database, monitorId), [monitorId]);
   const groups = useLiveQuery(queryGroups);
   const servers = useLiveQuery(queryServers);
+  const dependencyId = (monitor && getDependencyId(monitor, groups ?? [])) ?? '';
+  const dependency = useLiveQuery((database) => queryMonitor(database, dependencyId), [dependencyId]);
+  const unresolvedIncidents = useLiveQuery(queryUnresolvedIncidents);
   const context = useStatusContext();
   const now = useCurrentTime(MINUTE_MS);
   if (monitor === null) return null;
-  if (!monitor || !groups || !servers || !context) return undefined;
+  if (!monitor || !groups || !servers || !unresolvedIncidents || !context) return undefined;
   const { config } = monitor;
   return {
     monitor,
@@ -49,6 +59,8 @@ export function useMonitorDetail(monitorId: string): MonitorDetail | null | unde
     integration: context.integrations.find(
       ({ id }) => config.type === 'external' && id === config.integrationId,
     ),
+    dependency: dependency && canDependOn(monitor, dependency, context.integrations) ? dependency : undefined,
+    causeName: getCauseNames(unresolvedIncidents).get(monitorId),
     context,
     now,
   };

@@ -1,0 +1,100 @@
+import { screen, waitFor } from '@testing-library/react-native';
+import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { MINUTE_MS } from '@uptime/core/time';
+import { buildIncident, buildMonitor, START_AT } from '@uptime/dev/builders';
+import { buildUpState } from '@uptime/dev/scenarios/sample-monitors';
+import { pressButton } from '@uptime/test/support/press-button';
+import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
+import { insertRows } from '@uptime/test/support/seed';
+import type { TestServices } from '@uptime/test/support/test-services';
+
+import { incidentsTable } from '../../database/tables/incidents';
+import { monitorsTable } from '../../database/tables/monitors';
+
+const DOWN_STATE = buildUpState(null, { status: 'down', summary: 'HTTP 502', detail: 'HTTP 502' });
+const CAUSE = buildIncident({ id: 'cause', monitorId: 'traefik', name: 'Traefik' });
+const DEPENDENTS = ['Gitea', 'Grafana'].map((name) =>
+  buildIncident({ id: `${name}-incident`, monitorId: name, name, causeIncidentId: 'cause' }),
+);
+
+let services: TestServices;
+
+function resolveIncident(incident: PhoneIncident): PhoneIncident {
+  return { ...incident, resolvedAt: START_AT };
+}
+
+beforeEach(async () => {
+  services = await createScreenServices();
+  await insertRows(services, monitorsTable, [
+    buildMonitor({ id: 'traefik', name: 'Traefik', state: DOWN_STATE }),
+    ...DEPENDENTS.map(({ name }) =>
+      buildMonitor({ id: name, name, dependsOnMonitorId: 'traefik', state: DOWN_STATE }),
+    ),
+  ]);
+});
+
+describe('while the root cause is down', () => {
+  beforeEach(() => insertRows(services, incidentsTable, [CAUSE, ...DEPENDENTS]));
+
+  it.each(['Traefik is down', /^2 monitors that depend on it too/])('the Dashboard says %s', async (text) => {
+    await renderApp(services);
+
+    expect(await screen.findByText(text)).toBeVisible();
+  });
+
+  it('the tiles of the dependents name it', async () => {
+    await renderApp(services);
+
+    expect(await screen.findAllByText('Needs Traefik')).toHaveLength(2);
+  });
+
+  it('Incidents shows one incident', async () => {
+    await renderApp(services, '/incidents');
+
+    expect(await screen.findAllByRole('button', { name: 'Acknowledge' })).toHaveLength(1);
+  });
+
+  it('the page of a dependent names it', async () => {
+    await renderApp(services, '/monitor/Gitea');
+
+    expect(await screen.findByText('Needs Traefik, which is down')).toBeVisible();
+  });
+
+  it('"Acknowledge all" acknowledges it and an unrelated incident', async () => {
+    await insertRows(services, monitorsTable, [buildMonitor({ state: DOWN_STATE })]);
+    await insertRows(services, incidentsTable, [buildIncident()]);
+    await renderApp(services, '/incidents');
+
+    await pressButton(/Acknowledge all/);
+
+    await waitFor(() => expect(screen.getAllByText('Acknowledged 09:41')).toHaveLength(2));
+  });
+});
+
+it('does not call the root cause down while only its dependents are', async () => {
+  const dependents = DEPENDENTS.map((incident) => ({
+    ...incident,
+    suppressedUntil: START_AT + 2 * MINUTE_MS,
+  }));
+  await insertRows(services, incidentsTable, [resolveIncident(CAUSE), ...dependents]);
+
+  await renderApp(services);
+
+  expect(await screen.findByText('Traefik is back up · Next alert in 2 min')).toBeVisible();
+});
+
+it('counts a resolved root cause and its dependents as one incident', async () => {
+  await insertRows(services, incidentsTable, [CAUSE, ...DEPENDENTS].map(resolveIncident));
+
+  await renderApp(services, '/incidents');
+
+  expect(await screen.findByText(/^1 in 7 days/)).toBeVisible();
+});
+
+it('lists resolved dependents whose root cause was deleted', async () => {
+  await insertRows(services, incidentsTable, DEPENDENTS.map(resolveIncident));
+
+  await renderApp(services, '/incidents');
+
+  expect(await screen.findByText('Gitea')).toBeVisible();
+});
