@@ -149,6 +149,27 @@ describe('an unreachable provider', () => {
   );
 });
 
+describe('a rate limit', () => {
+  it('alerts once it has lasted 2 minutes', () => {
+    const { alerts } = applyPolls([
+      [0, 'rate_limited'],
+      [120, 'rate_limited'],
+    ]);
+
+    expect(alerts).toMatchObject([{ title: expect.stringMatching(/ is limiting requests$/) }]);
+  });
+
+  it('does not alert when a poll succeeds in between', () => {
+    const { alerts } = applyPolls([
+      [0, 'rate_limited'],
+      [100, 'success'],
+      [200, 'rate_limited'],
+    ]);
+
+    expect(alerts).toEqual([]);
+  });
+});
+
 it.each([
   [10_004_999, false],
   [10_005_000, true],

@@ -11,6 +11,7 @@ import { MAX_RATE_LIMIT_DELAY_MS } from './shared/rate-limit';
 const AUTH_CONFIRMATION_DELAY_MS = MINUTE_MS;
 const UNREACHABLE_ALERT_DELAY_MS = 2 * MINUTE_MS;
 const MAX_COLLAPSE_ID_LENGTH = 64;
+const RATE_LIMIT_DETAIL = 'The service keeps limiting requests. Check what else uses this key.';
 
 export const connectionStateSchema = z.object({
   state: integrationStateSchema,
@@ -19,7 +20,7 @@ export const connectionStateSchema = z.object({
   hasKeyWorked: z.boolean(),
   /** Time of the first rejection of the key since the last successful poll. */
   keyRejectedSince: z.number().nullable(),
-  /** Time of the first failure in the current series of `unreachable` results. */
+  /** Time of the first failure in the current series of `unreachable` or rate-limited results. */
   unreachableSince: z.number().nullable(),
   /** True from the alert until the next successful poll. */
   isAlertSent: z.boolean(),
@@ -44,6 +45,11 @@ export interface PollContext {
   isOnline: boolean;
 
   now: number;
+}
+
+interface PollOutcome {
+  connectionState: ConnectionState;
+  alert: Alert | null;
 }
 
 export function isPollAllowed({ nextRequestAt }: ConnectionState, now: number): boolean {
@@ -71,6 +77,21 @@ function applyFailure(
   return { ...previous, state: 'unreachable', detail: error.message, unreachableSince };
 }
 
+/** A rate limit becomes a failure once it has lasted, or is announced to last, `UNREACHABLE_ALERT_DELAY_MS`. */
+function applyRateLimit(previous: ConnectionState, detail: string, context: PollContext): PollOutcome {
+  const unreachableSince = Math.min(previous.unreachableSince ?? Infinity, context.now);
+  const limited = { ...previous, unreachableSince };
+  if (Math.max(context.now, previous.nextRequestAt) - unreachableSince < UNREACHABLE_ALERT_DELAY_MS)
+    return { connectionState: { ...limited, detail }, alert: null };
+
+  const failed: ConnectionState = { ...limited, state: 'unreachable', detail: RATE_LIMIT_DETAIL };
+  const alert = {
+    ...buildConnectionAlert(failed, context),
+    title: `${context.integration.name} is limiting requests`,
+  };
+  return { connectionState: failed, alert: failed.isAlertSent ? null : alert };
+}
+
 function isFailureConfirmed({ state, unreachableSince }: ConnectionState, now: number): boolean {
   if (state === 'auth_failed') return true;
   return unreachableSince !== null && now - unreachableSince >= UNREACHABLE_ALERT_DELAY_MS;
@@ -92,7 +113,7 @@ export function applyPollResult(
   previous: ConnectionState,
   result: PollResult,
   context: PollContext,
-): { connectionState: ConnectionState; alert: Alert | null } {
+): PollOutcome {
   const { nextRequestAt } = result;
   if (result.isSuccess) {
     return {
@@ -109,7 +130,8 @@ export function applyPollResult(
   if (code === 'cancelled') {
     return { connectionState: { ...previous, nextRequestAt }, alert: null };
   }
-  if (code === 'rate_limited' || code === 'local_network_denied') {
+  if (code === 'rate_limited') return applyRateLimit({ ...previous, nextRequestAt }, message, context);
+  if (code === 'local_network_denied') {
     return { connectionState: { ...previous, detail: message, nextRequestAt }, alert: null };
   }
 

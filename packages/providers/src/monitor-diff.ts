@@ -1,6 +1,5 @@
 import type { ProviderId } from '@uptime/core/monitors/integration';
 import {
-  MAX_MONITORS_PER_INTEGRATION,
   MAX_STORED_MONITOR_COUNT,
   type MonitorListing,
   type ObservedMonitor,
@@ -10,7 +9,7 @@ import {
 import { MINUTE_MS } from '@uptime/core/time';
 
 import { ABSENCE_RETENTION_MS, applyAbsence, isVisiblyAbsent, markAbsent } from './absence';
-import { HIDE_AFTER_DAYS } from './shared/remote-monitor';
+import { HIDE_AFTER_DAYS, STATUS_REPORTS } from './shared/remote-monitor';
 
 const MAX_CLOCK_SKEW_MS = 5 * MINUTE_MS;
 
@@ -51,8 +50,11 @@ function isSuperseded(observedAt: number, storedAt: number | null, now: number):
 function mergeObservation(previous: ObservedMonitor | undefined, observation: Observation): ObservedMonitor {
   const firstObservedAt =
     previous?.status === observation.status ? previous.statusChangedAt : observation.observedAt;
+  // A webhook can name the cause of a failure, which the provider's listing lacks.
+  const keepsDetail = previous?.status === 'down' && observation.detail === STATUS_REPORTS.down.detail;
   return {
     ...observation,
+    detail: keepsDetail ? previous.detail : observation.detail,
     target: observation.target ?? previous?.target ?? null,
     statusChangedAt: observation.statusChangedAt ?? firstObservedAt,
   };
@@ -155,13 +157,12 @@ export function diffListing(
 
 /**
  * Compares the monitor of a webhook received at `now`. Its `observedAt` is stored even when nothing else
- * differs, so that an older listing cannot override it. An unlisted monitor beyond the limit is dropped.
+ * differs, so that an older listing cannot override it. `stored` need not have the other monitors.
  */
 export function diffWebhookMonitor(stored: StoredListing, monitor: RemoteMonitor, now: number): MonitorDiff {
-  const present = stored.monitors.filter(({ absence }) => absence === undefined);
-  const previous = present.find(({ remoteId }) => remoteId === monitor.remoteId);
-  if (previous === undefined && present.length >= MAX_MONITORS_PER_INTEGRATION) return buildDiff(stored, []);
-
+  const previous = stored.monitors.find(
+    ({ remoteId, absence }) => remoteId === monitor.remoteId && absence === undefined,
+  );
   // The webhook proves that a monitor which the listing omits exists, so the next listing must not hide it.
   const hideAfterDays =
     monitor.hideAfterDays ?? (previous ? previous.hideAfterDays : HIDE_AFTER_DAYS.default);

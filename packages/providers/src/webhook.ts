@@ -16,7 +16,10 @@ export function isKeyRequiredForWebhook(providerId: ProviderId): boolean {
   return PROVIDERS[providerId].parseWebhookBody === undefined;
 }
 
-/** `body` is the raw request body, whatever its content type. */
+/**
+ * `body` is the raw request body, whatever its content type. `storedMonitors` must have those with the id or name in
+ * `body`. It must also have the lowest id and the highest listed id, which show the server's id format.
+ */
 export function parseWebhook(
   providerId: ProviderId,
   body: string,

@@ -4,7 +4,7 @@ import { diffListing, type MonitorDiff, type StoredListing } from '@uptime/provi
 import type { Insertable } from 'kysely';
 
 import { saveAlertPolicies, saveDeferredTransitions } from '../database/alert-policies';
-import { updateIntegration } from '../database/integrations';
+import { type IntegrationSummary, updateIntegration } from '../database/integrations';
 import { deleteRemoteMonitors, listRemoteMonitors, saveRemoteMonitors } from '../database/remote-monitors';
 import type { AlertPolicyRow, Database, IntegrationKey, IntegrationRow } from '../database/schema';
 import { buildAlertPolicy } from '../incidents/build-alert-policy';
@@ -26,8 +26,11 @@ export async function loadStoredListing(
   return { provider, listedAt, monitors: await listRemoteMonitors(transaction, integration) };
 }
 
+/** `monitorSettings` must cover the monitors that are evaluated. */
+type IntegrationSettings = IntegrationSummary & Pick<IntegrationRow, 'monitorSettings'>;
+
 function buildPolicyRows(
-  { deviceId, id, name, alertSettings, monitorSettings, encryptedConnection }: IntegrationRow,
+  { deviceId, id, name, alertSettings, monitorSettings, encryptedConnection }: IntegrationSettings,
   monitors: readonly ObservedMonitor[],
 ): Insertable<AlertPolicyRow>[] {
   const group = { id: buildInternalGroupId(id), name };
@@ -66,7 +69,7 @@ function buildRemoteTransition(
 /** Stores the current alert policy of each monitor, and applies its status to its incident. */
 export async function evaluateRemoteMonitors(
   transaction: Database,
-  integration: IntegrationRow,
+  integration: IntegrationSettings,
   monitors: readonly ObservedMonitor[],
   now: number,
 ): Promise<void> {
@@ -78,7 +81,7 @@ export async function evaluateRemoteMonitors(
 /** Like `evaluateRemoteMonitors`, but the job applies the statuses at `deferredUntil`. */
 export async function deferRemoteMonitors(
   transaction: Database,
-  integration: IntegrationRow,
+  integration: IntegrationSettings,
   monitors: readonly ObservedMonitor[],
   deferredUntil: number,
 ): Promise<void> {

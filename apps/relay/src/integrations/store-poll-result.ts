@@ -4,9 +4,8 @@ import { applyPollResult } from '@uptime/providers/connection-state';
 import { diffListing } from '@uptime/providers/monitor-diff';
 import type { PollResult } from '@uptime/providers/poll';
 
-import { lockIntegration, updateIntegration } from '../database/integrations';
+import { type IntegrationSummary, lockIntegration, updateIntegration } from '../database/integrations';
 import { enqueueAlerts } from '../database/outbox';
-import type { IntegrationRow } from '../database/schema';
 import { buildAlertPolicy } from '../incidents/build-alert-policy';
 import type { RelayContext } from '../runtime/context';
 import { loadStoredListing, storeMonitorDiff } from './store-monitors';
@@ -23,7 +22,7 @@ interface CompletedPoll {
 /** Commits `result` with its incidents and alerts, and ends the lease. Does nothing when `claimed` lost it. */
 export function storePollResult(
   { database, clock }: RelayContext,
-  claimed: IntegrationRow,
+  claimed: IntegrationSummary,
   { result, startedAt, isOnline }: CompletedPoll,
 ): Promise<void> {
   return database.transaction().execute(async (transaction) => {

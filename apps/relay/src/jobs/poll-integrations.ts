@@ -2,8 +2,7 @@ import { SECOND_MS } from '@uptime/core/time';
 import { pollProvider, type PollResult } from '@uptime/providers/poll';
 import { ProviderError } from '@uptime/providers/shared/provider-error';
 
-import { claimIntegrations } from '../database/integrations';
-import type { IntegrationRow } from '../database/schema';
+import { claimIntegrations, type IntegrationSummary } from '../database/integrations';
 import { decryptConnection } from '../integrations/connection-encryption';
 import { storePollResult } from '../integrations/store-poll-result';
 import type { RelayContext } from '../runtime/context';
@@ -24,7 +23,7 @@ class UnreadableKeyError extends ProviderError {
 /** Reports the relay's own errors as a failed poll too, so that the user learns that polling has stopped. */
 async function requestListing(
   { httpClient, encryptionKey, clock, logger }: RelayContext,
-  integration: IntegrationRow,
+  integration: IntegrationSummary,
 ): Promise<PollResult> {
   const { provider } = integration;
   const connection = decryptConnection(encryptionKey, integration);

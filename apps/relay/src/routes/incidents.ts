@@ -3,6 +3,7 @@ import { testNotificationRequestSchema } from '@uptime/core/relay/device';
 import { incidentListQuerySchema, incidentListResponseSchema } from '@uptime/core/relay/incidents';
 import { z } from 'zod';
 
+import { transferBacklogToPhone } from '../delivery/undelivered-alerts';
 import { acknowledgeIncident } from '../incidents/acknowledge-incident';
 import { listRelayIncidents } from '../incidents/list-incidents';
 import type { RelayContext } from '../runtime/context';
@@ -36,7 +37,7 @@ function buildTestAlert(testId: string | undefined): Alert {
     title: 'Test notification',
     body: 'Real-time alerts reach this phone.',
     data: { testId },
-    urgency: 'normal',
+    urgency: 'critical',
     collapseId: 'notification-test',
     hasIncidentActions: false,
   };
@@ -45,6 +46,7 @@ function buildTestAlert(testId: string | undefined): Alert {
 export function registerIncidentRoutes(server: Server, context: RelayContext): void {
   server.get('/alerts', { schema: listSchema }, async (request, reply) => {
     const device = await authenticateDevice(context, request);
+    await transferBacklogToPhone(context, device.id, 'incident');
     const { pages, nextCursor } = await listRelayIncidents(context, device.id, request.query.since);
     return sendPagedBody(reply, { listName: 'alerts', pages, otherFields: { nextCursor } });
   });

@@ -13,6 +13,7 @@ import { isVisiblyAbsent } from '@uptime/providers/absence';
 import { findIntegration, listIntegrationIds } from '../database/integrations';
 import { listRemoteMonitors } from '../database/remote-monitors';
 import type { Database, IntegrationRow } from '../database/schema';
+import { transferBacklogToPhone } from '../delivery/undelivered-alerts';
 import { loadRemoteIdConverter } from '../incidents/legacy-remote-ids';
 import { configureIntegration, removeIntegration } from '../integrations/configure-integration';
 import { normalizeConfig } from '../integrations/normalize-uploads';
@@ -89,6 +90,7 @@ async function* loadIntegrationPages(
 export function registerIntegrationRoutes(server: Server, context: RelayContext): void {
   server.get('/integrations', { schema: listSchema }, async (request, reply) => {
     const device = await authenticateDevice(context, request);
+    await transferBacklogToPhone(context, device.id, 'connection');
     return sendPagedBody(reply, {
       listName: 'integrations',
       pages: loadIntegrationPages(context.database, device.id),

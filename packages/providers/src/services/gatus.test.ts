@@ -1,7 +1,9 @@
 import type { RemoteMonitor } from '@uptime/core/relay/integration-protocol';
 import { getListedMonitors, pollResponses } from '@uptime/dev/servers/providers/poll-responses';
 
+import { parse as parseYaml } from 'yaml';
 import { parseWebhook } from '../webhook';
+import { gatus } from './gatus';
 
 /** The poll happens at 08:00 UTC on the same day. */
 function buildResult(time: string, success: boolean): object {
@@ -93,6 +95,42 @@ it('gives the listing of an old server the id that its webhook gets', async () =
   const monitors = await listEndpoints([{ key: 'r&d_api', group: 'R&D', name: 'API' }]);
 
   expect(monitors).toMatchObject([{ remoteId: 'r-d_api' }]);
+});
+
+describe('endpoints of one name in two groups', () => {
+  const ENDPOINTS = [
+    { key: 'production_api', group: 'production', name: 'api' },
+    { key: 'staging_api', group: 'staging', name: 'api' },
+    { key: 'staging_web', group: 'staging', name: 'web' },
+  ];
+
+  it('are named with their group', async () => {
+    const monitors = await listEndpoints(ENDPOINTS);
+
+    expect(monitors.map(({ name }) => name)).toEqual(['production/api', 'staging/api', 'web']);
+  });
+
+  it('keep that name in a webhook', async () => {
+    const stored = (await listEndpoints(ENDPOINTS)).map((monitor) => ({
+      ...monitor,
+      statusChangedAt: 0,
+      observedAt: 0,
+    }));
+
+    const event = parseWebhook('gatus', 'TRIGGERED\nstaging\napi', stored);
+
+    expect(event).toMatchObject({ monitor: { name: 'staging/api' } });
+  });
+});
+
+it('has a webhook template that joins an existing alerting section', () => {
+  const { template } = gatus.getWebhookSetup('https://relay.example/webhooks/token');
+
+  const config: unknown = parseYaml(`alerting:\n${template}  ntfy:\n    topic: lab\n`);
+
+  expect(config).toMatchObject({
+    alerting: { ntfy: { topic: 'lab' }, custom: { url: 'https://relay.example/webhooks/token' } },
+  });
 });
 
 describe('suites', () => {

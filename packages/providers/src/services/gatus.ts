@@ -49,6 +49,18 @@ function buildDraft(item: z.infer<typeof itemSchema>, serverTime: number): Monit
   };
 }
 
+/** Prefixes the group to each name that several items have. */
+function buildDrafts(items: z.infer<typeof itemSchema>[], serverTime: number): MonitorDraft[] {
+  const nameCounts = new Map<unknown, number>();
+  for (const { name } of items) nameCounts.set(name, (nameCounts.get(name) ?? 0) + 1);
+  return items.map((item) => {
+    const draft = buildDraft(item, serverTime);
+    return item.group && item.name && nameCounts.get(item.name) !== 1
+      ? { ...draft, name: `${item.group}/${item.name}` }
+      : draft;
+  });
+}
+
 async function readList(
   session: ProviderSession,
   { username, apiKey }: Credentials,
@@ -58,7 +70,7 @@ async function readList(
     path: `/api/v1/${listName}/statuses?page=1&pageSize=${RESULT_PAGE_SIZE}`,
     headers: apiKey === '' ? {} : buildBasicHeaders(username, apiKey),
   });
-  return (parseJson(text, responseSchema) ?? []).map((item) => buildDraft(item, sentAt));
+  return buildDrafts(parseJson(text, responseSchema) ?? [], sentAt);
 }
 
 /** A server that predates suites responds with 404. */
@@ -72,10 +84,12 @@ async function readSuites(session: ProviderSession, credentials: Credentials): P
   }
 }
 
-/** The body is plain lines, because Gatus does not escape its placeholders for JSON. */
+/**
+ * Omits the `alerting` key, because Gatus does not start with a second one. The body is plain lines, because Gatus
+ * does not escape its placeholders for JSON.
+ */
 function buildAlertingConfig(webhookUrl: string): string {
-  return `alerting:
-  custom:
+  return `  custom:
     url: ${JSON.stringify(webhookUrl)}
     method: POST
     headers:
@@ -125,18 +139,22 @@ export const gatus: UptimeProvider = {
 
   getWebhookSetup: (webhookUrl) => ({
     steps: [
-      'Add the text below to your Gatus configuration.',
+      'In your Gatus configuration, paste the text below under the “alerting:” line. Add that line if there is none. Gatus allows only one “custom” provider.',
       'Add “alerts: [{ type: custom }]” to each endpoint that is not in a suite.',
+      'For an external endpoint, add “alerts: [{ type: custom, failure-threshold: 1 }]” instead, so that its first failure alerts.',
     ],
     template: buildAlertingConfig(webhookUrl),
   }),
 
-  parseWebhookBody(body) {
+  parseWebhookBody(body, storedMonitors) {
     const [alertState, group = '', name = ''] = body.trim().split(/\r?\n/);
     if (name === '' || (alertState !== 'TRIGGERED' && alertState !== 'RESOLVED')) {
       throw new ProviderError('invalid_response');
     }
     const report = alertState === 'TRIGGERED' ? STATUS_REPORTS.down : STATUS_REPORTS.up;
-    return { remoteId: deriveKey(group, name), name, ...report };
+    const remoteId = deriveKey(group, name);
+    // A rename changes the key, so the stored name is current. It can include the group.
+    const storedName = storedMonitors.find((monitor) => monitor.remoteId === remoteId)?.name;
+    return { remoteId, name: storedName ?? name, ...report };
   },
 };

@@ -11,6 +11,8 @@ import { nativeStatusSchema, optionalTextSchema, parseJson } from '../shared/res
 
 const HOSTED_BASE_URL = 'https://healthchecks.io';
 const LATEST_API_VERSION = 3;
+/** The "Test" button reports an unsaved check of this name as down, and never reports its recovery. */
+export const TEST_CHECK_NAME = 'TEST';
 
 const STATUS_TABLE: StatusTable = {
   new: { status: 'pending', detail: 'No ping yet' },
@@ -96,8 +98,8 @@ export const healthchecks: UptimeProvider = {
   parseWebhookBody(body, storedMonitors) {
     const { code, name, status } = parseJson(body, webhookSchema);
     const remoteId = getUniqueKey(code);
-    // The "Test" button reports an unsaved check named TEST as down, and never reports its recovery.
-    if (name === 'TEST' && !storedMonitors.some((monitor) => monitor.remoteId === remoteId)) return null;
+    if (name === TEST_CHECK_NAME && !storedMonitors.some((monitor) => monitor.remoteId === remoteId))
+      return null;
     return { remoteId, name, ...getStatusReport(STATUS_TABLE, status) };
   },
 };

@@ -60,6 +60,25 @@ describe('metrics', () => {
   });
 
   it.each([
+    [1, 0, 'up'],
+    [1, 2, 'up'],
+    [3, 0, 'paused'],
+    [0, 2, 'down'],
+  ])(
+    'treats the series %i before an outdated series %i of another URL as %s',
+    async (value, outdatedValue, status) => {
+      const labels = 'monitor_id="1",monitor_name="Shop",monitor_type="http"';
+
+      const monitors = await listMonitors(
+        `monitor_status{${labels},monitor_url="http://shop.example.org/ok"} ${value}`,
+        `monitor_status{${labels},monitor_url="http://shop.example.org/no-response"} ${outdatedValue}`,
+      );
+
+      expect(monitors).toMatchObject([{ status, target: 'http://shop.example.org/ok' }]);
+    },
+  );
+
+  it.each([
     [0, 1, 'pending'],
     [1, 0, 'down'],
     [1, 1, 'up'],

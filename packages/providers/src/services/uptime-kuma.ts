@@ -36,6 +36,9 @@ const STATUS_TABLE: StatusTable = {
   3: STATUS_REPORTS.maintenance,
 };
 
+/** Ascending: unconfirmed, down, maintenance, up. */
+const VALUE_PRECEDENCE = ['2', '0', '3', UP_VALUE];
+
 const CONFLICT_REPORT: StatusReport = {
   status: 'pending',
   detail: 'Reported with two statuses. Update and restart Uptime Kuma',
@@ -104,14 +107,36 @@ function parseSamples(lines: string[], metricName: string): Sample[] {
   }
 }
 
+/**
+ * An edit can leave an outdated series of a monitor, normally before the current one. A check of the old target that
+ * hangs during the edit fails afterwards, and adds its series last. Between two targets, the status therefore decides.
+ */
+function selectCurrentSample(earlier: Sample, later: Sample): Sample {
+  if (getTarget(earlier.labels) === getTarget(later.labels)) return later;
+  return VALUE_PRECEDENCE.indexOf(earlier.value) > VALUE_PRECEDENCE.indexOf(later.value) ? earlier : later;
+}
+
+function getSeriesKey({ remoteId, labels }: Sample): string {
+  return `${remoteId} ${getTarget(labels)}`;
+}
+
 function parseMetrics(text: string): MonitorDraft[] {
   if (!/^(# (HELP|TYPE) )?monitor_status[ {]/m.test(text)) throw new ProviderError('invalid_response');
   const lines = text.split('\n');
-  const latenciesById = new Map(
-    parseSamples(lines, 'monitor_response_time').map(({ remoteId, value }) => [remoteId, Number(value)]),
+  const latenciesBySeries = new Map(
+    parseSamples(lines, 'monitor_response_time').map((sample) => [
+      getSeriesKey(sample),
+      Number(sample.value),
+    ]),
   );
   // A group repeats the status of its members, and would alert a second time.
   const samples = parseSamples(lines, 'monitor_status').filter(({ labels }) => labels.type !== 'group');
+  const currentSamples = new Map<string, Sample>();
+  for (const sample of samples)
+    currentSamples.set(
+      sample.remoteId,
+      selectCurrentSample(currentSamples.get(sample.remoteId) ?? sample, sample),
+    );
   // In version 2.1, a tagged push monitor has one series for its pushes and one for its missed deadlines. Their
   // order does not show which is current.
   const failedPushIds = new Set(
@@ -119,16 +144,19 @@ function parseMetrics(text: string): MonitorDraft[] {
       .filter(({ labels, value }) => labels.type === 'push' && value !== UP_VALUE)
       .map(({ remoteId }) => remoteId),
   );
-  return samples.map(({ remoteId, labels, value }) => ({
-    remoteId,
-    name: labels.name,
-    target: getTarget(labels),
-    latencyMs: latenciesById.get(remoteId),
-    hideAfterDays: getPushHideAfterDays(labels),
-    ...(value === UP_VALUE && failedPushIds.has(remoteId)
-      ? CONFLICT_REPORT
-      : getStatusReport(STATUS_TABLE, value)),
-  }));
+  return [...currentSamples.values()].map((sample) => {
+    const { remoteId, labels, value } = sample;
+    return {
+      remoteId,
+      name: labels.name,
+      target: getTarget(labels),
+      latencyMs: latenciesBySeries.get(getSeriesKey(sample)),
+      hideAfterDays: getPushHideAfterDays(labels),
+      ...(value === UP_VALUE && failedPushIds.has(remoteId)
+        ? CONFLICT_REPORT
+        : getStatusReport(STATUS_TABLE, value)),
+    };
+  });
 }
 
 /** On 1.x, matches by name, and by all labels when the name is new or not unique. */

@@ -1,5 +1,6 @@
 import type { Alert } from '@uptime/core/alerting/alert';
 import { getIncidentState, getMemberIncidents, type PhoneIncident } from '@uptime/core/alerting/incident';
+import { refreshFailureAlert } from '@uptime/core/alerting/late-alerts';
 import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { incidentListResponseSchema, type RelayIncident } from '@uptime/core/relay/incidents';
@@ -71,8 +72,12 @@ async function showUndeliveredPushes(
       (member) => getIncidentState(member) === getIncidentState(incident),
     );
     const policies = await loadIncidentPolicies(services, members);
+    const currentAlert = alert.hasIncidentActions
+      ? refreshFailureAlert(alert, incident, incidents, policies, services.clock.now())
+      : alert;
+    if (currentAlert === null) return false;
     const data = { ...alert.data, monitorId: incident.monitorId ?? undefined };
-    return (await deliverAlert(services, { ...alert, data }, [...policies.values()])) === 'delivered';
+    return (await deliverAlert(services, { ...currentAlert, data }, [...policies.values()])) === 'delivered';
   }
 
   for (const { incidentId, undeliveredAlert, undeliveredAt } of relayIncidents) {

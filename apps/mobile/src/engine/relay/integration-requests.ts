@@ -1,8 +1,10 @@
 import { hmac } from '@noble/hashes/hmac.js';
 import { sha256 } from '@noble/hashes/sha2.js';
 import { bytesToHex, utf8ToBytes } from '@noble/hashes/utils.js';
+import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
 import { isActiveOnRelay } from '@uptime/core/monitors/evaluator';
 import type { Integration } from '@uptime/core/monitors/integration';
+import type { MaintenanceSchedule } from '@uptime/core/monitors/maintenance-window';
 import {
   buildStatusUpload,
   getIntegrationsResponseSchema,
@@ -14,6 +16,7 @@ import type { AlertSettings } from '@uptime/core/relay/monitors';
 
 import { queryGroup } from '../../database/tables/groups';
 import { queryIntegration } from '../../database/tables/integrations';
+import { queryMonitorsById } from '../../database/tables/monitors';
 import { runReadTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { loadAlertPolicies, loadIntegrationPolicy } from '../context/alert-policies';
@@ -40,6 +43,21 @@ async function loadSharedConnection(services: Services, integration: Integration
   };
 }
 
+/** Returns the windows that every one of `policies` inherits from the monitor `dependencyId`. */
+async function loadInheritedSchedules(
+  services: Services,
+  dependencyId: string | null,
+  policies: AlertPolicies,
+): Promise<MaintenanceSchedule[]> {
+  if (dependencyId === null) return [];
+  const isSharedByAll = [...policies.values()].every(
+    ({ monitorId, dependsOnMonitorId }) => dependsOnMonitorId === dependencyId || monitorId === dependencyId,
+  );
+  if (policies.size === 0 || !isSharedByAll) return [];
+  const dependencies = await queryMonitorsById(services.database, [dependencyId]).fetch();
+  return (await loadAlertPolicies(services, dependencies)).get(dependencyId)?.maintenanceSchedules ?? [];
+}
+
 /** Returns the integration's alert settings, and for each monitor only what differs from them. */
 async function loadAlertSettings(
   services: Services,
@@ -49,9 +67,16 @@ async function loadAlertSettings(
   const policies = await loadAlertPolicies(services, monitors);
   const references = await loadDependencyReferences(services, policies);
   const group = await queryGroup(services.database, integration.id).fetch();
-  const groupDependency = references.get(group?.dependsOnMonitorId ?? null);
+  const groupDependencyId = group?.dependsOnMonitorId ?? null;
+  const groupDependency = references.get(groupDependencyId);
   const settings = buildAlertSettings(await loadIntegrationPolicy(services, integration));
-  const groupSchedules = new Set(settings.maintenanceWindows.map((schedule) => JSON.stringify(schedule)));
+  const inheritedSchedules = await loadInheritedSchedules(services, groupDependencyId, policies);
+  const groupSchedules = new Map(
+    [...settings.maintenanceWindows, ...inheritedSchedules].map((schedule) => [
+      JSON.stringify(schedule),
+      schedule,
+    ]),
+  );
 
   const monitorSettings = monitors
     .map(({ id, config, mutedUntil }) => {
@@ -74,7 +99,12 @@ async function loadAlertSettings(
         dependsOn !== undefined ||
         hideRequestedAt !== undefined,
     );
-  return { ...settings, dependsOn: groupDependency, monitorSettings };
+  return {
+    ...settings,
+    maintenanceWindows: [...groupSchedules.values()],
+    dependsOn: groupDependency,
+    monitorSettings,
+  };
 }
 
 async function buildRelayConfig(

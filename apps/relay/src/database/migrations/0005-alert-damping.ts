@@ -27,5 +27,6 @@ export async function addAlertDamping(database: Kysely<unknown>): Promise<void> 
     CREATE INDEX ON alert_policies (device_id) WHERE deferred_until IS NOT NULL;
     CREATE INDEX ON alert_policies (device_id, (policy ->> 'dependsOnMonitorId'))
       WHERE policy ->> 'dependsOnMonitorId' IS NOT NULL;
+    CREATE INDEX ON remote_monitors (device_id, integration_id, name);
   `.execute(database);
 }

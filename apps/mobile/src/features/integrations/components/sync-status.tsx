@@ -47,6 +47,8 @@ export function getAlertLatencyText(
   if (hasRealTimeAlerts(integration) && relayStatus !== 'connected') return 'Real-time alerts are paused';
   const isWebhookConfirmed = integration.hasWebhook && (relay?.lastWebhookAt ?? null) !== null;
   if (integration.isKeyShared && (relay?.state ?? 'ok') !== 'ok') return 'Real-time alerts are not working';
+  // The state is still `ok` at the start of a rate limit.
+  if (integration.isKeyShared && relay?.detail) return 'Real-time alerts are delayed';
   if (isWebhookConfirmed) return 'Alerts within seconds';
   if (integration.isKeyShared) return 'Alerts within 30 seconds';
   if (integration.hasWebhook) return 'Alerts within seconds once the webhook is set up';
