@@ -14,7 +14,7 @@ const MAX_OPTION_COUNT = 30;
 export interface Dependents {
   /** Empty for a monitor or an integration that is not saved yet. */
   monitorIds: readonly string[];
-  /** For a form, whose draft can differ from the stored rows. */
+  /** For one monitor's form, whose type can differ from the stored one. That monitor is not offered. */
   evaluator?: Evaluator;
 }
 
@@ -55,15 +55,18 @@ export function searchDependencyOptions(
     return [groupNames.get(monitor.groupId), getMonitorTarget(monitor)].filter(Boolean).join(' · ');
   }
 
+  function isEvaluable(monitor: Monitor): boolean {
+    return !isRelayOnly || getEvaluator(monitor, integrations) === 'relay';
+  }
+
   function buildOption(monitor: Monitor): DependencyOption {
-    if (isRelayOnly && getEvaluator(monitor, integrations) === 'phone')
+    if (!isEvaluable(monitor))
       return { monitor, description: 'Checked by this phone, which the relay can’t see', isAvailable: false };
     // One of several dependents can be the dependency of the others.
     const isCycle =
       !dependentIds.has(monitor.id) && listAncestorIds(graph, monitor.id).some((id) => dependentIds.has(id));
     if (isCycle) return { monitor, description: 'They would depend on each other', isAvailable: false };
-    const description = describeExcludedDependents(dependents, monitor, rows) ?? describeMonitor(monitor);
-    return { monitor, description, isAvailable: true };
+    return { monitor, description: describeMonitor(monitor), isAvailable: true };
   }
 
   const matches = monitors
@@ -73,9 +76,9 @@ export function searchDependencyOptions(
     .filter(
       (monitor) => matchesSearch(monitor.name, query) || matchesSearch(describeMonitor(monitor), query),
     );
-  const options = sortByName(matches).slice(0, MAX_OPTION_COUNT).map(buildOption);
-  return {
-    options: options.sort((first, second) => Number(second.isAvailable) - Number(first.isAvailable)),
-    omittedCount: matches.length - options.length,
-  };
+  const options = sortByName(matches)
+    .sort((first, second) => Number(isEvaluable(second)) - Number(isEvaluable(first)))
+    .slice(0, MAX_OPTION_COUNT)
+    .map(buildOption);
+  return { options, omittedCount: matches.length - options.length };
 }

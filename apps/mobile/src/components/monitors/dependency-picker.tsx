@@ -57,7 +57,7 @@ function DependencyPicker({
       <AppText color="onSurfaceVariant" style={styles.message}>
         While the monitor you choose is down, you get only its alert.
       </AppText>
-      <SearchField label="Search by name, address or group" value={query} onChangeText={setQuery} />
+      <SearchField label="Search monitors" value={query} onChangeText={setQuery} />
       <RowCard>
         {!isSearching && (
           <RadioRow

@@ -62,6 +62,14 @@ it('accepts a group’s dependency as its member', async () => {
   expect((await fetchMonitor(services, 'router')).groupId).toBe('lab');
 });
 
+it('accepts an edit that is unrelated to a stored invalid dependency', async () => {
+  await insertRows(services, monitorsTable, [buildMonitor({ id: 'orphan', dependsOnMonitorId: 'missing' })]);
+
+  await setDependency('nas', 'modem');
+
+  expect((await fetchMonitor(services, 'nas')).dependsOnMonitorId).toBe('modem');
+});
+
 it('refuses real-time alerts for an integration that depends on a phone monitor', async () => {
   await updateGroup(services, 'kuma', { dependsOnMonitorId: 'router' });
 

@@ -27,10 +27,16 @@ export async function assertValidDependencies(
   edited: Partial<DependencyRows>,
 ): Promise<void> {
   const stored = await fetchDependencyRows(database);
-  const [error] = listDependencyErrors({
+  const errors = listDependencyErrors({
     monitors: mergeRows(stored.monitors, edited.monitors),
     groups: mergeRows(stored.groups, edited.groups),
     integrations: mergeRows(stored.integrations, edited.integrations),
   });
-  if (error !== undefined) throw new UserFacingError(error.message);
+  if (errors.length === 0) return;
+  // An error that is already stored must not block an unrelated edit, such as a mute.
+  const storedErrors = listDependencyErrors(stored);
+  const newError = errors.find(
+    ({ row, message }) => !storedErrors.some((error) => error.row.id === row.id && error.message === message),
+  );
+  if (newError !== undefined) throw new UserFacingError(newError.message);
 }

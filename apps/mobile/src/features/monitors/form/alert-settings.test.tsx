@@ -57,7 +57,7 @@ describe('Depends on', () => {
   it('saves a monitor found by searching', async () => {
     await renderApp(services, '/monitor-form?id=nas');
     await pressButton(/^Depends on/);
-    await fireEventAsync.changeText(await screen.findByLabelText(/^Search by/), ' PROX');
+    await fireEventAsync.changeText(await screen.findByLabelText('Search monitors'), ' PROX');
     await selectOption(/./);
 
     await pressButton('Save');

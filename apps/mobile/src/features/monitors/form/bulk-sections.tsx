@@ -136,8 +136,8 @@ export function BulkProfilesSection({ monitors, changes, onChange }: BulkProfile
 
   return (
     <Section
-      title="Profiles"
-      footer="A monitor alerts while at least one of its profiles is on. With none, it always alerts."
+      title="Their profiles"
+      footer="A monitor alerts while at least one of its profiles is active. With none, it always alerts."
     >
       <RowCard>
         {profiles.map(({ id, name }) => (
