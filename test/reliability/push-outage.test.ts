@@ -221,3 +221,15 @@ it("keeps the sound of a group's first alert when a silent update replaces it", 
     { title: 'Jobs is down', payload: { aps: { sound: 'default' } } },
   ]);
 });
+
+it('gives the phone an alert under the group incident that a muted monitor has opened since', async () => {
+  const group = { groupId: 'jobs', groupName: 'Jobs' };
+  await failDuringOutage([
+    { ...MONITOR, ...group },
+    buildInboundMonitor({ id: 'mail', ...group, notificationsEnabled: false }),
+  ]);
+
+  const incidents = await device.getIncidents();
+
+  expect(incidents.filter(({ isUndelivered }) => isUndelivered)).toMatchObject([{ name: 'Jobs' }]);
+});

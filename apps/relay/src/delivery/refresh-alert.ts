@@ -28,7 +28,10 @@ async function evaluateFailureAlert(database: Database, row: OutboxRow, now: num
   );
   const policyRows = await loadAlertPolicies(database, keys);
   const policies = new Map(policyRows.map(({ monitorId, policy }) => [monitorId, policy]));
-  const alert = refreshFailureAlert(row.alert, root, incidents, policies, now);
+  // The incident may have joined a group incident since the alert was enqueued.
+  const { monitorId, ...groupData } = { ...row.alert.data, incidentId: root.id };
+  const data = root.monitorId === null ? groupData : row.alert.data;
+  const alert = refreshFailureAlert({ ...row.alert, data }, root, incidents, policies, now);
   return alert === null ? { action: 'hold', durationMs: HOLD_INTERVAL_MS } : { action: 'send', alert };
 }
 

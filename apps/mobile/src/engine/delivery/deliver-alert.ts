@@ -11,11 +11,6 @@ import type { ScheduledAlert } from '../../services/notifications';
 import type { Services } from '../../services/services';
 import { isSilentModeSoundActive, isSilentModeSoundEnabled } from './silent-mode';
 
-/** Without permission the OS discards an alert, which must then not be recorded as sent. */
-export async function hasNotificationPermission({ notifications }: Services): Promise<boolean> {
-  return (await notifications.getPermission()) === 'granted';
-}
-
 async function listUnblockedUrgencies(
   { notifications }: Services,
   usesAlarmChannel: boolean,
