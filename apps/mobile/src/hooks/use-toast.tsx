@@ -1,20 +1,22 @@
 import { createContext, type ReactNode, useContext, useEffect, useState } from 'react';
 import { AccessibilityInfo, Platform } from 'react-native';
 
-const DURATION_MS = 4000;
+const MIN_DURATION_MS = 4000;
+const DURATION_PER_CHARACTER_MS = 60;
 
 type SetMessage = (message: string | null) => void;
 
 const MessageContext = createContext<string | null>(null);
 const SetMessageContext = createContext<SetMessage | null>(null);
 
-/** Holds the message for `DURATION_MS`. The focused screen draws it, because a native modal covers the root view. */
+/** Holds the message long enough to read. The focused screen draws it, because a native modal covers the root view. */
 export function ToastProvider({ children }: { children: ReactNode }): ReactNode {
   const [message, setMessage] = useState<string | null>(null);
 
   useEffect(() => {
     if (message === null) return undefined;
-    const timer = setTimeout(() => setMessage(null), DURATION_MS);
+    const durationMs = Math.max(MIN_DURATION_MS, message.length * DURATION_PER_CHARACTER_MS);
+    const timer = setTimeout(() => setMessage(null), durationMs);
     return () => clearTimeout(timer);
   }, [message]);
 
