@@ -186,6 +186,16 @@ describe('with a dependency that is not due and times out', () => {
   });
 });
 
+it('checks a dependency before the dependents that would fill every slot', async () => {
+  const state = buildMonitorState({ lastKnownAt: START_AT });
+  await insertRows(services, monitorsTable, [
+    ...buildHostMonitors('app', 20, { dependsOnMonitorId: 'proxy' }),
+    buildHostMonitor('proxy', { state }),
+  ]);
+
+  expect(await runBackgroundWindow()).toEqual(['proxy is down']);
+});
+
 describe('a large run', () => {
   it('delays a result, so that later ones share its transaction', async () => {
     await insertRows(services, monitorsTable, buildHostMonitors('refused', 20));

@@ -27,6 +27,8 @@ interface CheckRequest {
   run: CheckRun;
   /** Aborts with `run.signal`, and when the monitor is edited. */
   signal: AbortSignal;
+  /** Its check then goes first, like a confirmation, because their alerts wait for it. */
+  hasDependents: boolean;
   /** Awaited before the first result is stored. */
   onFirstOutcome: (outcome: Outcome) => Promise<void>;
 }
@@ -121,11 +123,15 @@ export async function checkAndConfirm(services: Services, request: CheckRequest)
     return { result: await checkOnce(services, request) };
   }
 
-  const firstSlot = await runInSlot(services, { config, isConfirmation: false }, checkInFirstSlot);
+  const firstSlot = await runInSlot(
+    services,
+    { config, hasPriority: request.hasDependents },
+    checkInFirstSlot,
+  );
   let { result } = firstSlot;
   if (result !== null && firstSlot.needsConfirmation) {
     await storeAndAwaitDelay(services, request, result);
-    result = await runInSlot(services, { config, isConfirmation: true }, () => checkOnce(services, request));
+    result = await runInSlot(services, { config, hasPriority: true }, () => checkOnce(services, request));
   }
   if (result === null) return null;
   await storeResult(services, monitor, result, run.signal);

@@ -1,4 +1,5 @@
 import type { Outcome } from '@uptime/core/monitors/check-result';
+import type { DependencyGraph } from '@uptime/core/monitors/dependency-graph';
 import { getEvaluator } from '@uptime/core/monitors/evaluator';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { MINUTE_MS, SECOND_MS } from '@uptime/core/time';
@@ -7,6 +8,7 @@ import { queryIntegrations } from '../../database/tables/integrations';
 import { queryMonitorsById } from '../../database/tables/monitors';
 import type { Services } from '../../services/services';
 import { publishChanges } from '../commit/commit-changes';
+import { fetchEffectiveGraph } from '../context/dependencies';
 import { awaitAndReportErrors } from '../delivery/app-failures';
 import { hasDeferredAlerts, updateIncidentAlerts } from '../incidents/incident-alerts';
 import { syncWithRelay } from '../relay/relay-sync';
@@ -15,13 +17,7 @@ import { runUntilSuspended } from '../runtime/suspension';
 import { sendCertificateWarnings } from './certificate-warnings';
 import { checkAndConfirm } from './check-and-confirm';
 import type { CheckedMonitor, CheckRun } from './check-monitor';
-import {
-  fetchMonitorRelations,
-  isCheckedMonitor,
-  isFailureChange,
-  listRelatedIds,
-  type MonitorRelations,
-} from './check-schedule';
+import { fetchScheduledMonitors, isCheckedMonitor, isFailureChange, listRelatedIds } from './check-schedule';
 import { createConnectivity } from './connectivity';
 
 // A timeout is confirmed after 22 s, and the OS can end a background run after 25 s.
@@ -29,14 +25,27 @@ const PUBLISH_TIMEOUT_MS = 23 * SECOND_MS;
 // With a strict priority, critical monitors that time out could fill every background run on their host.
 const CRITICAL_PRIORITY_OFFSET_MS = 30 * MINUTE_MS;
 
+interface Dependencies {
+  graph: DependencyGraph;
+  /** The monitors that have dependents. */
+  dependencyIds: ReadonlySet<string>;
+}
+
+async function fetchDependencies({ database }: Services): Promise<Dependencies> {
+  const graph = await fetchEffectiveGraph(database);
+  return { graph, dependencyIds: new Set(graph.values()) };
+}
+
 interface RunState extends CheckRun {
   /** The monitors whose check this run has started or joined. */
   monitorIds: Set<string>;
   startedChecks: RunningCheck[];
   /** What the run has yet to await. A check can add to it. */
   pendingSteps: Promise<void>[];
+  /** A promise, so that the run registers its checks before any alert can be sent. */
+  dependencies: Promise<Dependencies>;
   /** Loaded at the first failure change. */
-  relations?: Promise<MonitorRelations>;
+  scheduledMonitors?: Promise<CheckedMonitor[]>;
 }
 
 /** Registers `task` as the running check of `monitor`, and updates the alerts when it ends. */
@@ -68,11 +77,12 @@ function startCheck(
 async function joinOrStartCheck(services: Services, monitor: CheckedMonitor, run: RunState): Promise<void> {
   const check =
     getRunningChecks(services).get(monitor.id) ??
-    startCheck(services, monitor, run, (signal) =>
+    startCheck(services, monitor, run, async (signal) =>
       checkAndConfirm(services, {
         monitor,
         run,
         signal,
+        hasDependents: (await run.dependencies).dependencyIds.has(monitor.id),
         onFirstOutcome: (outcome) => addRelatedChecks(services, monitor, outcome, run),
       }),
     );
@@ -123,8 +133,9 @@ async function addRelatedChecks(
   run: RunState,
 ): Promise<void> {
   if (run.signal.aborted || !isFailureChange(monitor, outcome)) return;
-  run.relations ??= fetchMonitorRelations(services);
-  const relatedIds = listRelatedIds(await run.relations, monitor, outcome, run.monitorIds);
+  const { graph } = await run.dependencies;
+  run.scheduledMonitors ??= fetchScheduledMonitors(services);
+  const relatedIds = listRelatedIds(graph, await run.scheduledMonitors, monitor, outcome, run.monitorIds);
   if (relatedIds.length === 0) return;
   const integrations = await queryIntegrations(services.database).fetch();
   const relatedMonitors = await queryMonitorsById(services.database, relatedIds).fetch();
@@ -155,7 +166,14 @@ export async function runChecks(
   await runUntilSuspended(services, backgroundSignal, async (signal) => {
     signal.addEventListener('abort', () => startedChecks.forEach(({ controller }) => controller.abort()));
     const connectivity = createConnectivity(services);
-    const run: RunState = { signal, connectivity, monitorIds: new Set(), startedChecks, pendingSteps: [] };
+    const run: RunState = {
+      signal,
+      connectivity,
+      monitorIds: new Set(),
+      startedChecks,
+      pendingSteps: [],
+      dependencies: fetchDependencies(services),
+    };
     addChecks(services, monitors, run);
     while (run.pendingSteps.length > 0) await Promise.all(run.pendingSteps.splice(0));
   });

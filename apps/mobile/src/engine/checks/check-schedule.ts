@@ -83,18 +83,6 @@ export async function fetchDueMonitors(services: Services): Promise<CheckedMonit
   );
 }
 
-export interface MonitorRelations {
-  graph: DependencyGraph;
-  scheduledMonitors: readonly CheckedMonitor[];
-}
-
-export async function fetchMonitorRelations(services: Services): Promise<MonitorRelations> {
-  return {
-    graph: await fetchEffectiveGraph(services.database),
-    scheduledMonitors: await fetchScheduledMonitors(services),
-  };
-}
-
 /** True when `outcome` starts or ends the time in which `monitor` is known to fail. */
 export function isFailureChange({ state }: Monitor, outcome: Outcome): boolean {
   if (outcome === 'down') return state.status !== 'down';
@@ -106,7 +94,8 @@ export function isFailureChange({ state }: Monitor, outcome: Outcome): boolean {
  * failure its ancestors and the rest of its group, except for `checkedIds`, and at the end its failing dependents.
  */
 export function listRelatedIds(
-  { graph, scheduledMonitors }: MonitorRelations,
+  graph: DependencyGraph,
+  scheduledMonitors: readonly CheckedMonitor[],
   monitor: Monitor,
   outcome: Outcome,
   checkedIds: ReadonlySet<string>,

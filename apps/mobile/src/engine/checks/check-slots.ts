@@ -11,8 +11,8 @@ const MAX_REQUESTS_PER_POOL = 5;
 
 export interface SlotRequest {
   config: CheckConfig;
-  /** A confirmation gets a slot before any other check. */
-  isConfirmation: boolean;
+  /** Such a check gets a slot before any other. */
+  hasPriority: boolean;
 }
 
 /** The HTTP checks of one host and port. */
@@ -36,7 +36,7 @@ interface QueuedRequest {
   grantSlot: () => void;
 }
 
-const CONFIRMATION_RANK = -1;
+const PRIORITY_RANK = -1;
 
 interface Slots {
   queue: QueuedRequest[];
@@ -88,17 +88,15 @@ function grantFreeSlots(slots: Slots): void {
 /** Runs `task` within the concurrency limits that all runs share. The ports of a pool get slots in round-robin order. */
 export async function runInSlot<T>(
   services: Services,
-  { config, isConfirmation }: SlotRequest,
+  { config, hasPriority }: SlotRequest,
   task: () => Promise<T>,
 ): Promise<T> {
   const slots = getSlots(services);
   const { queue } = slots;
   const { pool, usage } = getUsage(services, config);
   await new Promise<void>((grantSlot) => {
-    const rank = isConfirmation ? CONFIRMATION_RANK : usage.queuedCount + usage.runningCount;
-    const index = isConfirmation
-      ? queue.filter((queued) => queued.rank === CONFIRMATION_RANK).length
-      : queue.length;
+    const rank = hasPriority ? PRIORITY_RANK : usage.queuedCount + usage.runningCount;
+    const index = hasPriority ? queue.filter((queued) => queued.rank === PRIORITY_RANK).length : queue.length;
     queue.splice(index, 0, { pool, usage, rank, grantSlot });
     usage.queuedCount += 1;
     // This starts asynchronously, so that a run queues all of its checks before the first gets a slot.

@@ -19,6 +19,7 @@ import { deliverAlert, listPermittedUrgencies, scheduleAlerts } from '../deliver
 import { defineRuntimeState, runCoalesced } from '../runtime/concurrency';
 import { getRunningChecks, isGroupBeingChecked } from '../runtime/running-checks';
 import { applyDeliveredAlerts, getScheduledId } from './local-incidents';
+import { sendRecoveryAlerts } from './recovery-alerts';
 
 // iOS keeps 64 pending notifications and drops the rest without an error.
 const MAX_SCHEDULED_COUNT = 60;
@@ -177,7 +178,7 @@ async function sendDueAlerts(services: Services): Promise<Change[]> {
   const deadlines = getDeferralDeadlines(services);
   const collapseIds = new Set(context.incidents.map(({ collapseId }) => collapseId));
   for (const collapseId of deadlines.keys()) if (!collapseIds.has(collapseId)) deadlines.delete(collapseId);
-  const changes: Change[] = [];
+  const changes = await sendRecoveryAlerts(services);
   for (const incident of context.incidents.filter(({ parentIncidentId }) => parentIncidentId === null)) {
     changes.push(putRow(incidentsTable, await sendDueAlert(services, incident, context)));
   }
@@ -221,7 +222,7 @@ async function scheduleFutureAlerts(services: Services): Promise<Change[]> {
   });
 }
 
-/** Sends each local incident's due alert, and rebuilds from the database the alerts scheduled with the OS. */
+/** Sends the due alerts of local incidents, and rebuilds from the database the alerts scheduled with the OS. */
 export function updateIncidentAlerts(services: Services): Promise<void> {
   return runCoalesced(services, 'updateIncidentAlerts', async () => {
     await runTransaction(services.database, () => sendDueAlerts(services));

@@ -124,6 +124,33 @@ describe('during an incident', () => {
     });
   });
 
+  describe('a recovery alert that the OS rejects', () => {
+    beforeEach(async () => {
+      const presentAlert = jest
+        .spyOn(services.notifications, 'presentAlert')
+        .mockRejectedValue(new Error('Rejected'));
+      server.setStatus(200);
+      await checkMonitorsNow(services, ['storefront']);
+      presentAlert.mockRestore();
+      services.crashReporter.reportedErrors.length = 0;
+    });
+
+    it('is sent once by the following publications', async () => {
+      await publishChanges(services);
+      await publishChanges(services);
+
+      expect(getDeliveredTitles(services)).toEqual(['Storefront is down', 'Storefront is back up']);
+    });
+
+    it('is dropped when the monitor is down again', async () => {
+      server.setStatus(500);
+
+      await checkMonitorsNow(services, ['storefront']);
+
+      expect(getDeliveredTitles(services)).toEqual(['Storefront is down', 'Storefront is down']);
+    });
+  });
+
   it('leaving the app during a check keeps the critical reminder', async () => {
     const request = interceptNextRequest(server);
     const run = checkMonitorsNow(services, ['storefront']);

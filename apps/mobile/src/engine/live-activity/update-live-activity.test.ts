@@ -15,7 +15,7 @@ import { runDueChecks } from '../checks/run-checks';
 import { deleteMonitors } from '../edits/delete-monitors';
 import { acknowledgeIncident, muteMonitors } from '../edits/silence-alerts';
 import { setMonitorsPaused } from '../edits/update-monitors';
-import { RELAY_STATUS_SETTING } from '../relay/relay-settings';
+import { RELAY_STATUS_SETTING } from '../context/relay-status';
 import { updateLiveActivity } from './update-live-activity';
 
 let services: TestServices;

@@ -19,7 +19,7 @@ import type { Services } from '../../services/services';
 import { loadAlertPolicies } from '../context/alert-policies';
 import { getPlan } from '../context/plan';
 import { loadStatusContext } from '../context/status-context';
-import { RELAY_STATUS_SETTING } from '../relay/relay-settings';
+import { RELAY_STATUS_SETTING } from '../context/relay-status';
 import { runCoalesced } from '../runtime/concurrency';
 
 // Without rounding, every repeated failure would update the activity.

@@ -1,4 +1,3 @@
-import type { Alert } from '@uptime/core/alerting/alert';
 import { FLAP_WINDOW_MS } from '@uptime/core/alerting/flapping';
 import type { CloseReason, Incident } from '@uptime/core/alerting/incident';
 import { applyTransitions, type TransitionOutput } from '@uptime/core/alerting/incident-transitions';
@@ -12,13 +11,13 @@ import { monitorsTable, queryMonitorsById } from '../../database/tables/monitors
 import { type Change, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { loadAlertPolicies } from '../context/alert-policies';
-import { deliverAlert } from '../delivery/deliver-alert';
 import { buildHistoryChanges, type HistoryResult } from '../history/history-changes';
 import {
   applyDeliveredAlerts,
   convertToLocalIncident,
   fetchLocalIncidents,
 } from '../incidents/local-incidents';
+import { buildQueuedRecoveryAlerts } from '../incidents/recovery-alerts';
 import { createId } from '../runtime/random-ids';
 import { abortOutdatedChecks } from '../runtime/running-checks';
 import { commitWithSecrets, type SecretEntry } from '../secrets/secrets';
@@ -91,8 +90,8 @@ async function evaluateTransitions(
 }
 
 /**
- * Stores rows, `secrets`, and monitors with their history and incidents in one transaction, and then sends the
- * recovery alerts. It is for a run that publishes once after several writes. All others call `commitChanges`.
+ * Stores rows, `secrets`, and monitors with their history and incidents in one transaction. It is for a run
+ * that publishes once after several writes. All others call `commitChanges`.
  */
 export async function storeChanges(
   services: Services,
@@ -100,7 +99,6 @@ export async function storeChanges(
   secrets: readonly SecretEntry[] = [],
 ): Promise<void> {
   const { database, clock } = services;
-  const alerts: Alert[] = [];
   let storedMonitors: Monitor[] = [];
   await commitWithSecrets(services, secrets, async () => {
     const changes = await buildChanges();
@@ -113,12 +111,12 @@ export async function storeChanges(
       periods,
       results,
     }));
-    alerts.push(...recoveryAlerts);
     storedMonitors = updates.map(({ monitor }) => monitor);
     return [
       ...storedMonitors.map((monitor) => putRow(monitorsTable, monitor)),
       ...changedIncidents.map((incident) => putRow(incidentsTable, convertToLocalIncident(incident))),
       ...(await buildHistoryChanges(database, additions, clock.now())),
+      ...(await buildQueuedRecoveryAlerts(database, recoveryAlerts)),
       ...rowChanges,
     ];
   });
@@ -127,5 +125,4 @@ export async function storeChanges(
     storedMonitors,
     secrets.map(({ ownerId }) => ownerId),
   );
-  for (const alert of alerts) await deliverAlert(services, alert, null);
 }
