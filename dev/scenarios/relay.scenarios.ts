@@ -1,8 +1,10 @@
 import type { MonitorState } from '@uptime/core/monitors/monitor-state';
-import { DAY_MS, SECOND_MS } from '@uptime/core/time';
+import type { InboundMonitorStatus } from '@uptime/core/relay/monitors';
+import { DAY_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, type Change, putRow } from '@uptime/mobile/src/database/transaction';
+import { RELAY_SYNCED_AT_SETTING } from '@uptime/mobile/src/engine/context/status-context';
 import { buildReportedState, CONFLICT_STATE } from '@uptime/mobile/src/engine/relay/inbound-monitor-updates';
 import {
   CONFLICTING_MONITOR_IDS_SETTING,
@@ -35,10 +37,38 @@ async function seedRelayStatus(services: FakeServices, status: RelayStatus): Pro
   await applyChanges(services.database, [putSetting(RELAY_STATUS_SETTING, status)]);
 }
 
+/** The job last succeeded a day ago, after 12 minutes. */
+function seedReportedStatus(
+  { database, clock }: FakeServices,
+  fields: Partial<InboundMonitorStatus>,
+): Promise<void> {
+  const lastPingAt = clock.now() - DAY_MS;
+  const reported = {
+    id: 'offsite',
+    status: 'up',
+    lastPingAt,
+    statusChangedAt: lastPingAt,
+    detail: '',
+  } as const;
+  return applyChanges(database, [
+    putHeartbeat(buildReportedState({ ...reported, runDurationMs: 12 * MINUTE_MS, ...fields })),
+    putSetting(RELAY_SYNCED_AT_SETTING, clock.now()),
+  ]);
+}
+
 export const scenarios: Record<string, Scenario> = {
   'relay-unreachable': (services) => seedRelayStatus(services, 'unreachable'),
   'relay-transferred': (services) => seedRelayStatus(services, 'transferred'),
   'relay-waiting': ({ database }) => applyChanges(database, [putHeartbeat(PENDING_STATE)]),
+  'relay-job-running': (services) =>
+    seedReportedStatus(services, { startedAt: services.clock.now() - 4 * MINUTE_MS }),
+  'relay-job-finished': (services) => seedReportedStatus(services, {}),
+  'relay-job-unknown': (services) =>
+    seedReportedStatus(services, {
+      status: 'pending',
+      isUnknown: true,
+      statusChangedAt: services.clock.now() - 5 * MINUTE_MS,
+    }),
   'relay-unsent': ({ database }) =>
     applyChanges(database, [
       putHeartbeat(PENDING_STATE),

@@ -61,3 +61,21 @@ captureScreenState('relay-replace-url', {
   prepare: (app) => app.getByRole('button', { name: 'Replace URL' }).click(),
   expectedText: 'Replace this URL?',
 });
+
+captureScreenState('relay-job-running', {
+  scenario: 'relay-job-running',
+  path: MONITOR_PATH,
+  expectedText: 'Running for 4 min',
+});
+
+captureScreenState('relay-job-finished', {
+  scenario: 'relay-job-finished',
+  path: MONITOR_PATH,
+  expectedText: 'The last reported run took 12 min',
+});
+
+captureScreenState('relay-job-unknown', {
+  scenario: 'relay-job-unknown',
+  path: MONITOR_PATH,
+  expectedText: 'The alert relay was offline when its ping was due',
+});

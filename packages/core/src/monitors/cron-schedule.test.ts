@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { getNextCronRuns, parseCronExpression } from './cron-schedule';
+import { getNextCronRunAt, getNextCronRuns, parseCronExpression } from './cron-schedule';
 
 function listRuns(expression: string, timeZone: string, start: string, count: number): string[] {
   return getNextCronRuns({ expression, timeZone }, Date.parse(start), count).map((runAt) =>
@@ -89,4 +89,23 @@ describe('getNextCronRuns', () => {
   ])('keeps an hourly job hourly across the change after %s', (start, expected) => {
     expect(listRuns('@hourly', 'Europe/Berlin', start, 3)).toEqual(expected);
   });
+});
+
+it('gives the same next run from its cache as without it, across a daylight saving change', () => {
+  fc.assert(
+    fc.property(
+      fc.constantFrom('30 2 * * *', '*/20 * * * *', '15 1-3 * * *'),
+      fc.constantFrom('Europe/Berlin', 'UTC'),
+      fc.constantFrom(Date.UTC(2027, 2, 28), Date.UTC(2027, 9, 31)),
+      fc.array(fc.nat(180), { minLength: 5 }),
+      (expression, timeZone, dayStartAt, minutes) => {
+        const schedule = { expression, timeZone };
+        const timestamps = minutes.map((minute) => dayStartAt + minute * 60_000);
+
+        expect(timestamps.map((timestamp) => getNextCronRunAt(schedule, timestamp))).toEqual(
+          timestamps.flatMap((timestamp) => getNextCronRuns(schedule, timestamp, 1)),
+        );
+      },
+    ),
+  );
 });

@@ -2,7 +2,7 @@ import type { Incident } from '@uptime/core/alerting/incident';
 import { excludeMaintenance, getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import type { StatusPeriod } from '@uptime/core/history/uptime';
 import type { StatusContext } from '@uptime/core/monitors/display-status';
-import type { TimeRange } from '@uptime/core/monitors/maintenance-window';
+import { subtractMaintenance, type TimeRange } from '@uptime/core/monitors/maintenance-window';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { INITIAL_MONITOR_STATE, type MonitorState } from '@uptime/core/monitors/monitor-state';
 import { RESOLVED_INCIDENT_RETENTION_MS } from '@uptime/core/relay/limits';
@@ -12,8 +12,21 @@ import { getBucketStart, HOUR_MS } from '@uptime/core/time';
 import type { HistoryResult } from '../history/history-changes';
 import type { MonitorUpdate } from '../monitors/store-changes';
 
-const REPORTED_FIELDS = ['status', 'statusChangedAt', 'checkedAt', 'deadlineAt', 'detail'] as const;
+type InboundOutcome = 'up' | 'down' | 'unknown';
+
+const REPORTED_FIELDS = [
+  'status',
+  'statusChangedAt',
+  'checkedAt',
+  'deadlineAt',
+  'runStartedAt',
+  'detail',
+] as const;
 const PING_RECEIVED_TEXT = 'Ping received';
+const OUTAGE_TEXTS = {
+  summary: 'Relay was offline',
+  detail: 'The alert relay was offline when its ping was due',
+};
 
 /** The state of a monitor whose `pingToken` belongs to another device. */
 export const CONFLICT_STATE: MonitorState = {
@@ -46,28 +59,30 @@ export function splitRangeByIncidents(range: TimeRange, incidents: readonly Inci
   return periods;
 }
 
-function buildStatusChange(outcome: 'up' | 'down', checkedAt: number, detail: string): HistoryResult {
+function buildStatusChange(outcome: InboundOutcome, checkedAt: number, detail: string): HistoryResult {
   return { outcome, checkedAt, detail, summary: '', latencyMs: null, cause: null, isStatusChange: true };
 }
 
-function listIncidentChanges({ startedAt, resolvedAt, detail }: Incident): HistoryResult[] {
+function listIncidentChanges({ startedAt, resolvedAt, closeReason, detail }: Incident): HistoryResult[] {
   const failure = buildStatusChange('down', startedAt, detail);
-  return resolvedAt === null ? [failure] : [failure, buildStatusChange('up', resolvedAt, PING_RECEIVED_TEXT)];
+  if (resolvedAt === null || closeReason !== null) return [failure];
+  return [failure, buildStatusChange('up', resolvedAt, PING_RECEIVED_TEXT)];
 }
 
 /**
  * Returns the history between two synced states: each status change, and the last ping.
- * The relay keeps no earlier pings. The status of `next` must be up or down.
+ * The relay keeps no earlier pings.
  */
 function buildInboundResults(
   previous: MonitorState,
   next: MonitorState,
+  outcome: InboundOutcome,
   incidents: readonly Incident[],
 ): HistoryResult[] {
   const previousChangedAt = previous.statusChangedAt ?? 0;
   const changedAt = next.statusChangedAt ?? previousChangedAt;
   const latestChange = {
-    ...buildStatusChange(next.status === 'down' ? 'down' : 'up', changedAt, next.detail),
+    ...buildStatusChange(outcome, changedAt, next.detail),
     summary: next.summary,
   };
   const earlierChanges = incidents
@@ -86,6 +101,7 @@ function buildInboundResults(
 
 function describeStatus(reported: InboundMonitorStatus): { summary: string; detail: string } {
   const { status, detail, lastPingAt, statusChangedAt = 0 } = reported;
+  if (reported.isUnknown) return OUTAGE_TEXTS;
   if (status === 'pending') return { summary: '', detail: '' };
   if (status !== 'down') return { summary: '', detail: detail || PING_RECEIVED_TEXT };
   const isReportedFailure = lastPingAt !== null && lastPingAt >= statusChangedAt;
@@ -93,15 +109,19 @@ function describeStatus(reported: InboundMonitorStatus): { summary: string; deta
 }
 
 export function buildReportedState(reported: InboundMonitorStatus): MonitorState {
+  const status = reported.isUnknown ? 'unknown' : reported.status;
   return {
     ...INITIAL_MONITOR_STATE,
     ...describeStatus(reported),
-    status: reported.status,
-    confirmedStatus: reported.status,
+    status,
+    confirmedStatus: status,
     statusChangedAt: reported.statusChangedAt ?? null,
     checkedAt: reported.lastPingAt,
     lastKnownAt: reported.lastPingAt,
     deadlineAt: reported.deadlineAt ?? null,
+    runStartedAt: reported.startedAt,
+    runDurationMs: reported.runDurationMs,
+    lastUnknownPeriod: reported.lastUnknownPeriod,
   };
 }
 
@@ -109,6 +129,25 @@ export function buildReportedState(reported: InboundMonitorStatus): MonitorState
 export function isUpdateDue(stored: MonitorState, reported: MonitorState, now: number): boolean {
   const hasHourPassed = (stored.aggregatedUntil ?? now) < getBucketStart(now, HOUR_MS);
   return hasHourPassed || REPORTED_FIELDS.some((field) => stored[field] !== reported[field]);
+}
+
+/** Returns null for a state without a result: pending, or not accepted by the relay. */
+function getOutcome({ status, statusChangedAt }: MonitorState): InboundOutcome | null {
+  if (status === 'unknown') return statusChangedAt === null ? null : status;
+  return status === 'up' || status === 'down' ? status : null;
+}
+
+/** Returns the parts of `range` in which no outage of the relay left the monitor unknown. */
+function excludeUnknownPeriods(
+  range: TimeRange,
+  { status, statusChangedAt, lastUnknownPeriod }: MonitorState,
+): TimeRange[] {
+  const periods = lastUnknownPeriod === undefined ? [] : [lastUnknownPeriod];
+  if (status === 'unknown') periods.push({ startAt: statusChangedAt ?? 0, endAt: range.endAt });
+  return subtractMaintenance(
+    range,
+    periods.map((period) => ({ kind: 'once', ...period })),
+  );
 }
 
 export interface InboundUpdateInput {
@@ -127,22 +166,24 @@ export function buildInboundUpdate({
   context,
   now,
 }: InboundUpdateInput): MonitorUpdate {
-  if (reportedState.status !== 'up' && reportedState.status !== 'down') {
+  const outcome = getOutcome(reportedState);
+  if (outcome === null) {
     const periods = getUnaggregatedPeriods(monitor, context, now);
     return { monitor: { ...monitor, state: reportedState }, transition: 'none', periods, results: [] };
   }
 
-  const results = buildInboundResults(monitor.state, reportedState, incidents);
+  const results = buildInboundResults(monitor.state, reportedState, outcome, incidents);
   // Uptime starts with the first result. Before the relay's retention period, no incident does not mean up.
   const knownSince =
     monitor.state.aggregatedUntil ?? Math.min(now, ...results.map((result) => result.checkedAt));
   const range = { startAt: Math.max(knownSince, now - RESOLVED_INCIDENT_RETENTION_MS), endAt: now };
+  const aggregatedUntil = outcome === 'unknown' ? null : Math.max(knownSince, now);
   return {
-    monitor: { ...monitor, state: { ...reportedState, aggregatedUntil: Math.max(knownSince, now) } },
+    monitor: { ...monitor, state: { ...reportedState, aggregatedUntil } },
     transition: 'none',
-    periods: splitRangeByIncidents(range, incidents).flatMap((period) =>
-      excludeMaintenance(period, monitor, context.maintenanceWindows),
-    ),
+    periods: excludeUnknownPeriods(range, reportedState)
+      .flatMap((knownRange) => splitRangeByIncidents(knownRange, incidents))
+      .flatMap((period) => excludeMaintenance(period, monitor, context.maintenanceWindows)),
     results,
   };
 }

@@ -1,5 +1,8 @@
-import { execFile } from 'node:child_process';
+import { execFile, spawn } from 'node:child_process';
+import { once } from 'node:events';
 import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
+import { createServer } from 'node:http';
+import type { AddressInfo } from 'node:net';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 import { promisify } from 'node:util';
@@ -14,6 +17,7 @@ import { syncWithRelay } from '../../../engine/relay/relay-sync';
 import { buildPingSnippets, type SnippetFormat } from './ping-snippets';
 
 const SCRIPT_CONFIG: InboundConfig = { type: 'script', pingToken: HEARTBEAT_CONFIG.pingToken, graceSec: 30 };
+const PROGRAM_ENVIRONMENT = { no_proxy: '127.0.0.1', POWERSHELL_TELEMETRY_OPTOUT: '1' };
 
 function runProgram(
   program: string,
@@ -21,7 +25,7 @@ function runProgram(
   environment: Record<string, string> = {},
 ): Promise<{ stdout: string; stderr: string }> {
   return promisify(execFile)(program, programArguments, {
-    env: { ...process.env, no_proxy: '127.0.0.1', POWERSHELL_TELEMETRY_OPTOUT: '1', ...environment },
+    env: { ...process.env, ...PROGRAM_ENVIRONMENT, ...environment },
   });
 }
 
@@ -116,4 +120,45 @@ describe.each([HEARTBEAT_CONFIG, SCRIPT_CONFIG])('the snippets of a $type monito
 
     expect(state).toMatchObject(expected);
   });
+});
+
+it.each([
+  // Without `-s`, curl reports each retry.
+  [
+    'cron',
+    'sh',
+    (snippet: string) => [
+      '-c',
+      snippet.replace('/path/to/job', 'true').replace('-fsS', '-f --no-progress-meter'),
+    ],
+  ],
+  [
+    'powershell',
+    'pwsh',
+    (snippet: string) => [
+      '-NoProfile',
+      '-Command',
+      snippet
+        .replace('C:\\path\\to\\job.ps1', 'Get-Date')
+        .replace('Start-Sleep', "[Console]::Error.Write('Retrying'); Start-Sleep"),
+    ],
+  ],
+] as const)('the %s snippet retries a refused connection', async (format, program, buildArguments) => {
+  const requestedPaths: (string | undefined)[] = [];
+  const server = createServer((request, response) => {
+    requestedPaths.push(request.url);
+    response.end();
+  });
+  await once(server.listen(0, '127.0.0.1'), 'listening');
+  const { port } = server.address() as AddressInfo;
+  await once(server.close(), 'close');
+  const snippet = buildPingSnippets(`http://127.0.0.1:${port}`, HEARTBEAT_CONFIG)[format];
+  const child = spawn(program, buildArguments(snippet), { env: { ...process.env, ...PROGRAM_ENVIRONMENT } });
+  await once(child.stderr, 'data');
+
+  server.listen(port, '127.0.0.1');
+  addCleanup(() => server.close());
+
+  await once(child, 'exit');
+  expect(requestedPaths).toEqual(['/hb/ping-token-of-backup__/0']);
 });

@@ -2,7 +2,8 @@ import type { InboundConfig } from '@uptime/core/monitors/monitor-config';
 
 export type SnippetFormat = 'cron' | 'systemd' | 'powershell';
 
-const CURL_COMMAND = 'curl -fsS -m 10 --retry 5 -o /dev/null';
+// A restarting relay or proxy refuses connections, which `--retry` alone does not retry.
+const CURL_COMMAND = 'curl -fsS -m 10 --retry 5 --retry-connrefused -o /dev/null';
 // By default, Windows PowerShell 5.1 may run a response's scripts, and does not encode the body as UTF-8.
 const POWERSHELL_COMMAND =
   "Invoke-RestMethod -UseBasicParsing -Method Post -TimeoutSec 10 -ContentType 'text/plain; charset=utf-8'";
@@ -25,12 +26,17 @@ function buildSystemdSnippet(successValue: string, failureValue: string, curlArg
 }
 
 /** A PowerShell script fails by throwing, and a program by its exit code, which can exceed 255 on Windows. */
-function buildPowerShellSnippet(...reportLines: string[]): string {
+function buildPowerShellSnippet(assignment: string, requestArguments: string): string {
   return [
     '$global:LASTEXITCODE = 0',
     'try { & \'C:\\path\\to\\job.ps1\'; $ok = $LASTEXITCODE -eq 0; $message = "Exit code $LASTEXITCODE" }',
     'catch { $ok = $false; $message = "$_" }',
-    ...reportLines,
+    assignment,
+    // Windows PowerShell 5.1 has no retry option.
+    'foreach ($attempt in 1..6) {',
+    `  try { ${POWERSHELL_COMMAND} ${requestArguments}; break }`,
+    '  catch { if ($attempt -eq 6) { throw }; Start-Sleep -Seconds (2 * $attempt) }',
+    '}',
   ].join('\n');
 }
 
@@ -40,7 +46,7 @@ function buildHeartbeatSnippets(url: string): Record<SnippetFormat, string> {
     systemd: buildSystemdSnippet('0', 'fail', `-d "Exit status $$EXIT_STATUS" "${url}/$$result"`),
     powershell: buildPowerShellSnippet(
       "$result = if ($ok) { '0' } else { 'fail' }",
-      `${POWERSHELL_COMMAND} -Body $message -Uri "${url}/$result"`,
+      `-Body $message -Uri "${url}/$result"`,
     ),
   };
 }
@@ -58,7 +64,7 @@ function buildScriptSnippets(url: string): Record<SnippetFormat, string> {
     ),
     powershell: buildPowerShellSnippet(
       '$body = @{ ok = $ok; msg = $message } | ConvertTo-Json',
-      `${POWERSHELL_COMMAND} -Body $body -Uri "${url}"`,
+      `-Body $body -Uri "${url}"`,
     ),
   };
 }
