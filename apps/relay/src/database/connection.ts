@@ -41,6 +41,8 @@ export function connectDatabase({ url, poolSize, timeoutMs, logger }: PoolOption
     keepAliveInitialDelayMillis: CONNECTION_TIMEOUT_MS,
     connectionTimeoutMillis: CONNECTION_TIMEOUT_MS,
     idle_in_transaction_session_timeout: IDLE_TRANSACTION_TIMEOUT_MS,
+    // Compiling one of the incident queries takes over a second, and running it milliseconds.
+    options: '-c jit=off',
   });
   // An "error" event without a listener ends the process. The pool repeats the errors of its idle clients.
   pool.on('connect', (client) => {

@@ -1,7 +1,7 @@
 import type { RelayContext } from '../runtime/context';
+import { createKeyedQueue } from '../runtime/keyed-queue';
 import { authenticateDevice } from './authentication';
 import { createBodyBudget } from './body-budget';
-import { createKeyedQueue } from './keyed-queue';
 import { HttpError } from './responses';
 import { type Server, SMALL_BODY_BYTES } from './server';
 

@@ -6,7 +6,7 @@ import { z } from 'zod';
 import { parseHeartbeatPing, parseScriptPing } from '../monitors/parse-ping';
 import { createPingRecorder } from '../monitors/ping-recorder';
 import type { RelayContext } from '../runtime/context';
-import { createKeyedQueue } from './keyed-queue';
+import { createKeyedQueue } from '../runtime/keyed-queue';
 import { HttpError } from './responses';
 import type { Server } from './server';
 import { getBodyText, parseBodiesAsText } from './text-body';
