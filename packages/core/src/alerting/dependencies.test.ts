@@ -129,6 +129,13 @@ describe('after the dependency recovers', () => {
     ]);
   });
 
+  it('waits as long for a dependent whose failure is detected after the recovery', () => {
+    expect(listAlertLines(MONITORS, [...routerOutage, ...buildOutage('NAS', 130)])).toEqual([
+      ...routerLines,
+      '220 s, critical: NAS is down',
+    ]);
+  });
+
   it('alerts only for the next monitor of a chain', () => {
     expect(
       listAlertLines(MONITORS, [...routerOutage, ...buildOutage('NAS', 0), ...buildOutage('Plex', 0)]),

@@ -1,10 +1,11 @@
 import { MINUTE_MS, SECOND_MS } from '../time';
 import { type AlertPolicies, type AlertPolicy, canAlertAt, hasCurrentStatus } from './alert-policy';
 import { type Incident, wasMemberAlerted } from './incident';
-import { CORRELATION_WINDOW_MS } from './incident-transitions';
 
 /** How long a monitor may stay down after its dependency has recovered, before it alerts. */
 export const RECOVERY_GRACE_MS = 2 * MINUTE_MS;
+/** A failure that alerted and started more than this before its dependency's is a separate problem. */
+const MAX_DETECTION_LEAD_MS = 2 * MINUTE_MS;
 
 export interface DependencyInput<T extends Incident> {
   /** Unresolved. With each incident, those of its group, of its monitor's ancestors and of its dependents. */
@@ -40,7 +41,7 @@ function isCausedBy(failure: Failure<Incident>, dependency: Failure<Incident>, n
   const { incident, root, policy } = failure;
   // When neither has a current status, each dependent would otherwise send an alert of its own.
   if (!hasCurrentStatus(dependency.policy) && hasCurrentStatus(policy)) return false;
-  const hasStartedEarlier = incident.startedAt < dependency.incident.startedAt - CORRELATION_WINDOW_MS;
+  const hasStartedEarlier = incident.startedAt < dependency.incident.startedAt - MAX_DETECTION_LEAD_MS;
   if (hasStartedEarlier && incident.causeIncidentId === null && wasMemberAlerted(root, incident))
     return false;
 
@@ -70,6 +71,21 @@ function updateCause<T extends Incident>(
     suppressedUntil,
     causeIncidentId: now < suppressedUntil ? incident.causeIncidentId : null,
   };
+}
+
+/**
+ * Returns the cause of an incident that opens at `now`. `dependencyIncident` is the latest ended incident of its
+ * dependency, whose effects can be detected after its recovery, such as a missed heartbeat.
+ */
+export function getInitialCause(
+  dependencyIncident: Incident | undefined,
+  now: number,
+): Pick<Incident, 'causeIncidentId' | 'suppressedUntil'> {
+  // `resolvedAt` is later than `now` after the clock was set back.
+  const suppressedUntil = Math.min(dependencyIncident?.resolvedAt ?? 0, now) + RECOVERY_GRACE_MS;
+  if (dependencyIncident?.closeReason !== null || suppressedUntil <= now)
+    return { causeIncidentId: null, suppressedUntil: null };
+  return { causeIncidentId: dependencyIncident.causeIncidentId ?? dependencyIncident.id, suppressedUntil };
 }
 
 /** Returns each failure after that of its dependency. A cycle is cut, so that one of its monitors alerts. */

@@ -4,6 +4,7 @@ import { MINUTE_MS } from '../time';
 import type { Alert } from './alert';
 import type { AlertPolicies, AlertPolicy } from './alert-policy';
 import { buildRecoveryAlert } from './alert-text';
+import { getInitialCause } from './dependencies';
 import { getFlapState } from './flapping';
 import { type CloseReason, type Incident, wasMemberAlerted } from './incident';
 import { createIncidentIndex, type IncidentIndex } from './incident-index';
@@ -21,7 +22,7 @@ export interface MonitorTransition {
 export interface TransitionInput {
   /** One evaluator's unresolved incidents: at least those of the affected monitors and of their groups. */
   incidents: readonly Incident[];
-  /** The incidents that ended within `FLAP_WINDOW_MS`: at least those of the monitors that open one. */
+  /** The incidents that ended within `FLAP_WINDOW_MS`: at least those of the opening monitors and their dependencies. */
   recentIncidents: readonly Incident[];
   /** At most one for each monitor. */
   transitions: readonly MonitorTransition[];
@@ -74,17 +75,19 @@ function findCorrelatedIncident(
     .find((root) => Math.abs(startedAt - root.startedAt) <= CORRELATION_WINDOW_MS || isFormerMember(root));
 }
 
-/** Returns the new incident and the incidents that change by correlating with it. `recentIncidents` are its monitor's. */
+/** Returns the new incident and the incidents that change by correlating with it. */
 function openIncident(
   index: IncidentIndex,
-  { monitorId, name, group, flapDampingEnabled }: AlertPolicy,
+  { monitorId, name, group, flapDampingEnabled, dependsOnMonitorId }: AlertPolicy,
   detail: string,
-  recentIncidents: readonly Incident[],
+  recentByMonitorId: ReadonlyMap<string | null, Incident[]>,
   { now, createId }: TransitionInput,
 ): Incident[] {
+  const recentIncidents = recentByMonitorId.get(monitorId) ?? [];
   const previous = recentIncidents.at(-1);
   const incident = {
     ...createIncident(createId(), { monitorId, groupId: group?.id ?? null, name, detail }, now),
+    ...getInitialCause(recentByMonitorId.get(dependsOnMonitorId ?? '')?.at(-1), now),
     flapState: flapDampingEnabled ? getFlapState(recentIncidents, now) : null,
   };
   const roots = group === null ? [] : index.listGroupRoots(group.id);
@@ -194,9 +197,7 @@ export function applyTransitions(input: TransitionInput): TransitionOutput {
     if (incident !== undefined) {
       updateTexts(index, incident, policy, (isFailing && detail) || incident.detail).forEach(recordChange);
     } else if (isFailing && !isInMaintenance(policy.maintenanceSchedules, now)) {
-      openIncident(index, policy, detail, recentByMonitorId.get(monitorId) ?? [], input).forEach(
-        recordChange,
-      );
+      openIncident(index, policy, detail, recentByMonitorId, input).forEach(recordChange);
     }
   }
 

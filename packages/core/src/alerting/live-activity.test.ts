@@ -47,6 +47,12 @@ it('describes one monitor with its cause', () => {
   });
 });
 
+it('does not say "is down" while the status is unknown', () => {
+  const policies = buildPolicies({ monitorId: 'API', name: 'API', unknownReason: 'This phone is offline' });
+
+  expect(buildLiveActivityProps(buildInput({ policies }))?.title).toBe('API was last reported down');
+});
+
 it('counts the failures that the input omits', () => {
   const input = buildInput({ incidents: MONITOR_IDS.map((id) => buildIncident(id)), omittedFailureCount: 7 });
 

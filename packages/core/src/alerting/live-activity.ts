@@ -3,7 +3,7 @@ import { z } from 'zod';
 import { formatNameList, truncateText } from '../text';
 import { HOUR_MS, MINUTE_MS } from '../time';
 import { getAlertableAt } from './alert-plan';
-import { type AlertPolicies, canAlertAt } from './alert-policy';
+import { type AlertPolicies, canAlertAt, hasCurrentStatus } from './alert-policy';
 import { getFailureSummary } from './alert-text';
 import { ESCALATION_DELAYS_MS } from './escalation';
 import type { Incident } from './incident';
@@ -68,7 +68,7 @@ export type LiveActivityPlan =
 
 interface Failure {
   name: string;
-  isAbsent: boolean;
+  isCurrent: boolean;
   incident: Incident;
   /** The group incident, or `incident` when it has none. */
   root: Incident;
@@ -84,7 +84,7 @@ function listFailures({ incidents, policies, now }: LiveActivityInput): Failure[
         incident.flapState === 'alerted' && now < incident.startedAt + ESCALATION_DELAYS_MS[1];
       if (isSilentFlap || now < getAlertableAt(incident, policy)) return [];
       const root = incidentsById.get(incident.parentIncidentId ?? '') ?? incident;
-      return [{ name: policy.name, isAbsent: policy.absentSince !== undefined, incident, root }];
+      return [{ name: policy.name, isCurrent: hasCurrentStatus(policy), incident, root }];
     })
     .sort(
       (first, second) =>
@@ -94,12 +94,12 @@ function listFailures({ incidents, policies, now }: LiveActivityInput): Failure[
 
 function buildTitle(first: Failure, failures: readonly Failure[], monitorCount: number): string {
   if (monitorCount > failures.length) return `${monitorCount} monitors are down`;
-  const isAbsent = failures.every((failure) => failure.isAbsent);
-  const statusText = isAbsent ? 'was last reported down' : 'is down';
+  const isCurrent = failures.some((failure) => failure.isCurrent);
+  const statusText = isCurrent ? 'is down' : 'was last reported down';
   if (failures.length === 1) return `${first.name} ${statusText}`;
   const isOneGroup = failures.every(({ root }) => root === first.root);
   if (isOneGroup) return `${first.root.name} ${statusText}`;
-  return `${failures.length} monitors ${isAbsent ? 'were last reported down' : 'are down'}`;
+  return `${failures.length} monitors ${isCurrent ? 'are down' : 'were last reported down'}`;
 }
 
 /** Sums up the incidents of the critical monitors that may alert. Returns null when there is none. */
