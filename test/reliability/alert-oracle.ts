@@ -5,17 +5,17 @@ const ALERT_DELAYS_MIN = [0, 5, 15, 60, 240];
 interface ModelIncident {
   startedAt: number;
   alertedAt: number | null;
-  isAcknowledged: boolean;
+  acknowledgedAt: number | null;
 }
 
-/** Predicts the notifications of one monitor from the documented rules, without the app's code. */
+/** Predicts the notifications of one monitor without flap damping from the documented rules, without the app's code. */
 export interface AlertOracle {
   incident: ModelIncident | null;
   mutedUntil: number;
   expectedTitles: string[];
-  /** The times at which an open incident requires an alert, in order. */
-  listDueTimes(): number[];
-  /** Expects one alert when any due time has passed since the last alert. */
+  /** Returns Infinity when no alert follows. */
+  getNextAlertAt(): number;
+  /** Expects one alert when one is due. */
   evaluateAt(now: number): void;
   applyStatus(isDown: boolean, now: number): void;
 }
@@ -25,26 +25,29 @@ export function createAlertOracle(name: string): AlertOracle {
     incident: null,
     mutedUntil: 0,
     expectedTitles: [],
-    listDueTimes() {
+    getNextAlertAt() {
       const { incident, mutedUntil } = oracle;
-      if (incident === null || incident.isAcknowledged) return [];
-      const stepTimes = ALERT_DELAYS_MIN.map((delayMin) => incident.startedAt + delayMin * MINUTE_MS);
-      return [...stepTimes, mutedUntil].sort((first, second) => first - second);
+      if (incident === null) return Infinity;
+      const { startedAt, alertedAt, acknowledgedAt } = incident;
+      if (alertedAt === null) return Math.max(startedAt, mutedUntil);
+      const earliestAt = Math.max(alertedAt + MINUTE_MS, mutedUntil);
+      if (mutedUntil > Math.max(alertedAt, acknowledgedAt ?? 0)) return earliestAt;
+      if (acknowledgedAt !== null) return Infinity;
+      const stepTimes = ALERT_DELAYS_MIN.map((delayMin) => startedAt + delayMin * MINUTE_MS);
+      return stepTimes.find((stepAt) => stepAt >= earliestAt) ?? Infinity;
     },
     evaluateAt(now) {
-      const { incident, mutedUntil } = oracle;
-      if (incident === null || now < mutedUntil) return;
-      if (!oracle.listDueTimes().some((dueAt) => dueAt > (incident.alertedAt ?? 0) && dueAt <= now)) return;
+      const { incident } = oracle;
+      if (incident === null || now < oracle.getNextAlertAt()) return;
       oracle.expectedTitles.push(incident.alertedAt === null ? `${name} is down` : `${name} is still down`);
       incident.alertedAt = now;
     },
     applyStatus(isDown, now) {
       if (isDown) {
-        oracle.incident ??= { startedAt: now, alertedAt: null, isAcknowledged: false };
+        oracle.incident ??= { startedAt: now, alertedAt: null, acknowledgedAt: null };
         return;
       }
-      if (oracle.incident?.alertedAt && now >= oracle.mutedUntil)
-        oracle.expectedTitles.push(`${name} is back up`);
+      if (oracle.incident?.alertedAt) oracle.expectedTitles.push(`${name} is back up`);
       oracle.incident = null;
     },
   };
