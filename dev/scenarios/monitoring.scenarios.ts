@@ -72,6 +72,7 @@ function buildExternalMonitor(name: string, index: number): Monitor {
 /** Adds a linked server, a profile, an integration and status changes to the sample monitors. */
 async function seedRelatedRows(services: FakeServices): Promise<void> {
   services.purchases.isSubscribed = true;
+  services.location.access = 'full';
   const externalMonitors = ['Jellyfin', 'Home Assistant', 'Immich', 'Vaultwarden'].map(buildExternalMonitor);
   await applyChanges(services.database, [
     putRow(serversTable, buildServer()),

@@ -87,7 +87,10 @@ function seedEndedIncidents(services: FakeServices): Promise<void> {
     startedAt: OUTAGE_AT - 2 * HOUR_MS,
     resolvedAt: START_AT - 2 * HOUR_MS,
   });
-  const monitors = FAILING_MONITORS.map((monitor) => ({ ...monitor, state: buildUpState(31) }));
+  const monitors = FAILING_MONITORS.map((monitor) => ({
+    ...monitor,
+    state: buildUpState(31, { statusChangedAt: START_AT - 2 * MINUTE_MS }),
+  }));
   return seedDependencies(services, monitors, [...flaps, closedIncident, ...outage]);
 }
 

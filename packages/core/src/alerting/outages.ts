@@ -6,7 +6,8 @@ import { CORRELATION_WINDOW_MS } from './incident-transitions';
  * they had the same evaluator. The result does not change when either is acknowledged or ends later.
  */
 export function isSameOutage(first: PhoneIncident, second: PhoneIncident): boolean {
-  if (first.groupId === null || first.groupId !== second.groupId || first.owner === second.owner) return false;
+  if (first.groupId === null || first.groupId !== second.groupId || first.owner === second.owner)
+    return false;
   const [earlier, later] = first.startedAt <= second.startedAt ? [first, second] : [second, first];
   const correlationEndAt = Math.min(
     earlier.startedAt + CORRELATION_WINDOW_MS,

@@ -1,4 +1,5 @@
 import { formatTarget } from '@uptime/checks/targets/format';
+import type { CloseReason } from '@uptime/core/alerting/incident';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { isCheckConfig } from '@uptime/core/monitors/monitor-config';
 import { truncateText } from '@uptime/core/text';
@@ -15,4 +16,16 @@ export function getMonitorTarget({ config }: Monitor): string | null {
 export function summarizeDetail(detail: string): string {
   const [firstParagraph = ''] = detail.trimStart().split('\n\n');
   return truncateText(firstParagraph.replace(/\s+/g, ' '), MAX_SUMMARY_LENGTH);
+}
+
+const CLOSE_REASON_TEXTS: Record<CloseReason, string> = {
+  paused: 'paused',
+  locked: 'locked by the plan',
+  target_changed: 'target changed',
+  removed: 'monitor removed',
+  restored: 'backup restored',
+};
+
+export function describeClosure(closeReason: CloseReason): string {
+  return `Closed: ${CLOSE_REASON_TEXTS[closeReason]}`;
 }

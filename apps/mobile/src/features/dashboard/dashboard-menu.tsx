@@ -26,7 +26,7 @@ export function DashboardMenu({ onStartSelection, onRefresh, ...sheetProps }: Da
   const items: MenuItem[] = [
     {
       label: 'Select monitors',
-      description: 'Pause, mute, move or delete several',
+      description: 'Edit, pause, mute or delete several',
       icon: ListChecks,
       onPress: onStartSelection,
     },

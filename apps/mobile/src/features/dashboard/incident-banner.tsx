@@ -57,10 +57,10 @@ export function IncidentBanner({ incident, otherIncidents }: IncidentBannerProps
         incident={incident}
         status={status}
         title={getHeadline(incident, status)}
-        subtitle={joinTextParts([
-          describeFailures(incident, status),
-          getEscalationStatus(incident, policies, now).text,
-        ])}
+        subtitle={joinTextParts(
+          [describeFailures(incident, status), getEscalationStatus(incident, policies, now).text],
+          '\n',
+        )}
       />
       <View style={incidentStyles.buttons}>
         <AcknowledgeButton incident={incident} />

@@ -11,11 +11,12 @@ import type { ReactNode } from 'react';
 import { RowCard } from '../../components/card';
 import { Icon } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
+import { describeClosure } from '../../components/monitors/monitor-text';
 import { Section } from '../../components/section';
 import { useCurrentTime } from '../../hooks/use-clock-value';
 import type { ColorName } from '../../theme/colors';
 import type { DisplayedIncident } from './components/displayed-incident';
-import { describeClosure, formatShortTime } from './components/incident-text';
+import { formatShortTime } from './components/incident-text';
 import { useLaterMemberIds } from './components/failure-order';
 import CircleOff from 'lucide-react-native/icons/circle-off';
 

@@ -65,7 +65,7 @@ describe('while the root cause is down', () => {
     await insertRows(services, incidentsTable, [buildIncident()]);
     await renderApp(services, '/incidents');
 
-    await pressButton(/Acknowledge all/);
+    await pressButton('Acknowledge all');
 
     await waitFor(() => expect(screen.getAllByText('Acknowledged 09:41')).toHaveLength(2));
   });
@@ -80,7 +80,7 @@ it('does not call the root cause down while only its dependents are', async () =
 
   await renderApp(services);
 
-  expect(await screen.findByText('Traefik is back up · Next alert in 2 min')).toBeVisible();
+  expect(await screen.findByText('Traefik is back up\nNext alert in 2 min')).toBeVisible();
 });
 
 it('counts a resolved root cause and its dependents as one incident', async () => {

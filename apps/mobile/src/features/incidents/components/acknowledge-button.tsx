@@ -46,7 +46,7 @@ export function AcknowledgeAllButton({ incidents, style }: AcknowledgeAllButtonP
   if (unacknowledgedIncidents.length < 2) return null;
   return (
     <Button
-      label={`Acknowledge all ${unacknowledgedIncidents.length}`}
+      label="Acknowledge all"
       icon={CheckCheck}
       variant="secondary"
       isCompact

@@ -6,6 +6,7 @@ import { View } from 'react-native';
 
 import { Button } from '../../../components/button';
 import { Card } from '../../../components/card';
+import { describeClosure } from '../../../components/monitors/monitor-text';
 import { Touchable } from '../../../components/touchable';
 import { useClockValue } from '../../../hooks/use-clock-value';
 import { useColors } from '../../../theme/use-colors';
@@ -14,7 +15,7 @@ import { type DisplayedIncident, listAlertingFailures } from './displayed-incide
 import { EscalationProgress } from './escalation-progress';
 import { IncidentHeader, incidentStyles } from './incident-header';
 import { IncidentMembers } from './incident-members';
-import { describeClosure, formatShortTime, joinTextParts } from './incident-text';
+import { formatShortTime, joinTextParts } from './incident-text';
 import { useIncidentMonitors, useLinkedServers } from './use-incidents';
 import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
 import { getIncidentStatus, isConfirmedDown } from './incident-status';
@@ -34,7 +35,10 @@ function describeIncident(incident: DisplayedIncident, policies: AlertPolicies, 
     isConfirmedDown(failure, policies),
   ).length;
   const subject = monitorId === null ? `${formatCount(downCount, 'monitor')} down` : 'Down';
-  return joinTextParts([`${subject} since ${formatShortTime(startedAt, now)}`, describeDependents(incident)]);
+  return joinTextParts(
+    [`${subject} since ${formatShortTime(startedAt, now)}`, describeDependents(incident)],
+    '\n',
+  );
 }
 
 interface IncidentCardProps {

@@ -48,7 +48,7 @@ export function IncidentHeader({
         <AppText variant="heading" numberOfLines={4}>
           {title}
         </AppText>
-        <AppText variant="caption" color="onSurfaceVariant" numberOfLines={4}>
+        <AppText variant="caption" color="onSurfaceVariant">
           {subtitle}
         </AppText>
       </View>

@@ -10,19 +10,24 @@ import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '../../../components/icon';
 import { ListRow } from '../../../components/list-row';
-import { getMonitorTarget, summarizeDetail } from '../../../components/monitors/monitor-text';
+import {
+  describeClosure,
+  getMonitorTarget,
+  summarizeDetail,
+} from '../../../components/monitors/monitor-text';
 import { MONITOR_TYPE_APPEARANCE } from '../../../components/monitors/monitor-type-appearance';
 import { useColors } from '../../../theme/use-colors';
 import type { DisplayedIncident } from './displayed-incident';
 import { useLaterMemberIds } from './failure-order';
 import { isConfirmedDown } from './incident-status';
-import { describeClosure, joinTextParts } from './incident-text';
+import { joinTextParts } from './incident-text';
 
 const INITIAL_ROW_COUNT = 5;
 const ROW_PAGE_SIZE = 25;
 
 function getNote(incident: DisplayedIncident, failure: PhoneIncident, laterIds: ReadonlySet<string>): string {
-  const { members, startedAt, resolvedAt, closeReason } = incident;
+  const { members, dependents, startedAt, resolvedAt, closeReason } = incident;
+  if (members.length + dependents.length === 1) return '';
   if (failure.closeReason !== null) return describeClosure(failure.closeReason).toLowerCase();
   const hasIncidentRecovered = resolvedAt !== null && closeReason === null;
   if (failure.resolvedAt !== null && !hasIncidentRecovered) return 'recovered';
@@ -37,7 +42,9 @@ function getNote(incident: DisplayedIncident, failure: PhoneIncident, laterIds: 
 /** The card of a single monitor's incident already has the name in its header. */
 function getTitle(incident: DisplayedIncident, monitor: Monitor): string {
   if (incident.monitorId !== monitor.id) return monitor.name;
-  return getMonitorTarget(monitor) ?? MONITOR_TYPE_APPEARANCE[monitor.config.type].label;
+  // The monitor's current target may not be the one that an ended incident was about.
+  const target = incident.resolvedAt === null ? getMonitorTarget(monitor) : null;
+  return target ?? MONITOR_TYPE_APPEARANCE[monitor.config.type].label;
 }
 
 interface IncidentMembersProps {

@@ -4,8 +4,8 @@ import type { ReactNode } from 'react';
 
 import { AppText } from '../../../components/app-text';
 import { ListRow, type ListRowProps } from '../../../components/list-row';
+import { describeClosure } from '../../../components/monitors/monitor-text';
 import { openIncidentScreen } from '../../../hooks/navigation';
-import { describeClosure } from './incident-text';
 
 interface IncidentRowProps extends Pick<ListRowProps, 'title' | 'leading'> {
   incident: Pick<Incident, 'id' | 'startedAt' | 'resolvedAt' | 'closeReason'>;

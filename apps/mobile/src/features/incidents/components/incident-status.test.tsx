@@ -53,3 +53,9 @@ it('shows the end of a mute in spite of an acknowledgement', () => {
     'Muted until 10:41',
   );
 });
+
+it('promises no push while the phone is offline', () => {
+  expect(getEscalationText({ unknownReason: 'This phone is offline' }, 0, { owner: 'relay' })).toBe(
+    'Next alert unknown',
+  );
+});

@@ -81,6 +81,9 @@ export function getEscalationStatus(
   if (acknowledgedAt !== null)
     return { isActive: false, text: `Acknowledged ${formatShortTime(acknowledgedAt, now)}` };
   if (enabledPolicies.length === 0) return { isActive: false, text: 'No alerts: profile inactive' };
+  const isRelayOnly = roots.every(({ owner }) => owner === 'relay');
+  if (isRelayOnly && getIncidentStatus(incident, policies).kind === 'unknown')
+    return { isActive: true, text: 'Next alert unknown' };
 
   const failures = [...members, ...dependents];
   const nextAlertAt = Math.min(...roots.map((root) => getNextAlertAt(root, failures, policies, now)));

@@ -1,8 +1,7 @@
-import { DAY_MS, formatDuration, HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
+import { DAY_MS, formatDuration, HOUR_MS, SECOND_MS } from '@uptime/core/time';
 import { isSameDay } from 'date-fns/isSameDay';
 
 import { formatClockTime, formatDayAndTime } from '../../../components/time-text';
-import type { CloseReason } from '@uptime/core/alerting/incident';
 
 /** Formats as "6:42", "1:06:42" or "2 d 3 h". */
 export function formatElapsedTime(elapsedMs: number): string {
@@ -19,18 +18,6 @@ export function formatShortTime(timestamp: number, now: number): string {
   return isSameDay(timestamp, now) ? formatClockTime(timestamp) : formatDayAndTime(timestamp, now);
 }
 
-export function joinTextParts(parts: readonly string[]): string {
-  return parts.filter((part) => part !== '').join(' · ');
-}
-
-const CLOSE_REASON_TEXTS: Record<CloseReason, string> = {
-  paused: 'paused',
-  locked: 'locked by the plan',
-  target_changed: 'target changed',
-  removed: 'monitor removed',
-  restored: 'backup restored',
-};
-
-export function describeClosure(closeReason: CloseReason): string {
-  return `Closed: ${CLOSE_REASON_TEXTS[closeReason]}`;
+export function joinTextParts(parts: readonly string[], separator = ' · '): string {
+  return parts.filter((part) => part !== '').join(separator);
 }

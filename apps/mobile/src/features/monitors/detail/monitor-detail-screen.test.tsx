@@ -1,7 +1,7 @@
 import { fireEventAsync, screen } from '@testing-library/react-native';
 import { createHourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 import { DAY_MS, getBucketStart, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
-import { buildMonitor, buildMonitorState, START_AT } from '@uptime/dev/builders';
+import { buildIncident, buildMonitor, buildMonitorState, START_AT } from '@uptime/dev/builders';
 import { createFakeClock } from '@uptime/dev/fakes/clock';
 import { CAFE_NETWORK, HOME_WIFI, NO_NETWORK } from '@uptime/dev/fakes/network-info';
 import { buildUpState } from '@uptime/dev/scenarios/sample-monitors';
@@ -13,6 +13,7 @@ import { insertHttpMonitor, insertRows } from '@uptime/test/support/seed';
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { hourlyAggregatesTable } from '../../../database/tables/hourly-aggregates';
+import { incidentsTable } from '../../../database/tables/incidents';
 import { monitorsTable } from '../../../database/tables/monitors';
 import { runDueChecks } from '../../../engine/checks/run-checks';
 
@@ -49,6 +50,63 @@ it('shows the recovery after "Check now"', async () => {
   await pressButton('Check now');
 
   expect(await screen.findByText('Recovered')).toBeVisible();
+});
+
+it('lists an outage that a pause ended as closed', async () => {
+  await insertHttpMonitor(services, 500);
+  await runDueChecks(services);
+  services.clock.advanceTime(MINUTE_MS);
+  await renderApp(services, MONITOR_PATH);
+
+  await pressButton('Pause');
+
+  expect(await screen.findByText('Closed: paused')).toBeVisible();
+});
+
+it('names the root cause when it fails together with its dependency', async () => {
+  await insertHttpMonitor(services, 500, { id: 'traefik', name: 'Traefik' });
+  await insertHttpMonitor(services, 502, { dependsOnMonitorId: 'traefik' });
+  await runDueChecks(services);
+
+  await renderApp(services, MONITOR_PATH);
+
+  expect(await screen.findByText('Needs Traefik, which is down')).toBeVisible();
+});
+
+it('opens the monitor that it depends on', async () => {
+  await insertRows(services, monitorsTable, [
+    buildMonitor({ id: 'traefik', name: 'Traefik' }),
+    buildMonitor({ dependsOnMonitorId: 'traefik' }),
+  ]);
+  await renderApp(services, MONITOR_PATH);
+
+  await pressButton('Depends on');
+
+  expect(await screen.findByRole('heading', { name: 'Traefik' })).toBeVisible();
+});
+
+it('shows the alert delay', async () => {
+  await insertRows(services, monitorsTable, [buildMonitor({ alertDelaySec: 300 })]);
+
+  await renderApp(services, MONITOR_PATH);
+
+  expect(await screen.findByText('5 min')).toBeVisible();
+});
+
+it.each([
+  [14, 1],
+  [15, 0],
+])('%i min after a flap shows %i "Flapping" banners', async (ageMin, expectedCount) => {
+  await insertRows(services, monitorsTable, [buildMonitor()]);
+  await insertRows(services, incidentsTable, [
+    buildIncident({ flapState: 'detected', resolvedAt: START_AT }),
+  ]);
+  services.clock.advanceTime(ageMin * MINUTE_MS);
+
+  await renderApp(services, MONITOR_PATH);
+  await screen.findByText('Recent incidents');
+
+  expect(screen.queryAllByText('Flapping')).toHaveLength(expectedCount);
 });
 
 it('pauses the monitor', async () => {

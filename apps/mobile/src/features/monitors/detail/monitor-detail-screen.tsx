@@ -18,6 +18,7 @@ import { useAction } from '../../../hooks/use-action';
 import { useLiveQuery } from '../../../hooks/use-live-query';
 import { useToast } from '../../../hooks/use-toast';
 import { useServices } from '../../../services/services-context';
+import { JobRunBanner } from '../ping-setup/job-run-banner';
 import { PingSetup } from '../ping-setup/ping-setup';
 import { CauseBanner } from './cause-banner';
 import { LatencyCard } from './latency-card';
@@ -62,6 +63,7 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
       <UnsentChangesBanner subjectIds={[id, monitor.groupId]} />
       <StatusBanner detail={detail} openIncident={incidents.find(({ resolvedAt }) => resolvedAt === null)} />
       {status === monitor.state.status && <CauseBanner monitor={monitor} />}
+      {status === monitor.state.status && <JobRunBanner monitor={monitor} />}
       <FlappingBanner detail={detail} latestIncident={incidents[0]} />
       <MutedBanner detail={detail} />
       {isSetupFirst && pingSetup}

@@ -114,7 +114,7 @@ function AlertRows({ detail: { monitor, dependency } }: { detail: MonitorDetail 
           title="Depends on"
           subtitle={dependsOnMonitorId === null ? 'Through its group' : undefined}
           value={dependency.name}
-          onPress={() => router.push({ pathname: '/monitor/[id]', params: { id: dependency.id } })}
+          onPress={() => router.navigate({ pathname: '/monitor/[id]', params: { id: dependency.id } })}
         />
       )}
       <ListRow

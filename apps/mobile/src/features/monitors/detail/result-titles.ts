@@ -2,7 +2,7 @@ import { buildUnknownReport, type CheckResult } from '@uptime/core/monitors/chec
 import { DISPLAY_STATUS_LABELS } from '@uptime/core/monitors/display-status';
 import { formatDuration } from '@uptime/core/time';
 import type { Incident } from '@uptime/core/alerting/incident';
-import { describeClosure } from '../../incidents/components/incident-text';
+import { describeClosure } from '../../../components/monitors/monitor-text';
 
 export interface HistoryEntry extends CheckResult {
   id: string;
