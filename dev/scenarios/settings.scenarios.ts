@@ -2,12 +2,10 @@ import { HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
+import { RELAY_STATUS_SETTING } from '@uptime/mobile/src/engine/context/relay-status';
 import { BACKGROUND_RUN_TIMES_SETTING } from '@uptime/mobile/src/engine/cycle/monitoring-cycle';
 import { verifyPlan } from '@uptime/mobile/src/engine/plan/verify-plan';
-import {
-  LAST_PUSH_RECEIVED_AT_SETTING,
-  RELAY_STATUS_SETTING,
-} from '@uptime/mobile/src/engine/relay/relay-settings';
+import { LAST_PUSH_RECEIVED_AT_SETTING } from '@uptime/mobile/src/engine/relay/relay-settings';
 import { shareBackup, shareJsonExport } from '@uptime/mobile/src/features/backup/actions/share-data';
 import { APP_LOCK_SETTING } from '@uptime/mobile/src/features/settings/actions/app-lock';
 

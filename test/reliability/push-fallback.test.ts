@@ -5,6 +5,12 @@ import { syncWithRelay } from '@uptime/mobile/src/engine/relay/relay-sync';
 import { setKeyShared } from '@uptime/mobile/src/features/integrations/actions/real-time';
 
 import { startRealTimeFixture } from '../support/real-time-fixture';
+import {
+  buildFakeMonitor,
+  putIntegration,
+  sendWebhook,
+  startIntegrationSetup,
+} from '../support/relay/integration-setup';
 import { listPushTitles, type TestRelay } from '../support/relay/start-test-relay';
 import { startHeartbeatFixture } from '../support/relay-services';
 import { getDeliveredTitles } from '../support/seed';
@@ -40,6 +46,20 @@ it('shows a rejected push with the duration at the time of the sync', async () =
   await syncWithRelay(services);
 
   expect(services.notifications.deliveredAlerts[0]?.body).toContain('Down for 2 h');
+});
+
+it('sends a waiting recovery after its integration has left the relay', async () => {
+  const { relay, device } = await startIntegrationSetup();
+  await putIntegration(device);
+  await sendWebhook(relay, buildFakeMonitor('down'));
+  await relay.advanceTime(30 * SECOND_MS);
+  await sendWebhook(relay, buildFakeMonitor('up'));
+  await failFourAttempts(relay);
+
+  await device.sendRequest('DELETE', '/integrations/lab');
+  await endOutage(relay);
+
+  expect(listPushTitles(relay)).toEqual(['Wiki is down', 'Wiki is back up']);
 });
 
 describe('the push about a rejected key, during an APNs outage', () => {

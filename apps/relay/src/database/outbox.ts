@@ -161,12 +161,14 @@ export async function silenceBacklog(
   `.execute(database);
 }
 
+/** Keeps recoveries, because the phone may go on monitoring the integration and never sends them itself. */
 export async function cancelIntegrationAlerts(
   transaction: Database,
   { deviceId, id }: IntegrationKey,
 ): Promise<void> {
   await sql`
     DELETE FROM outbox WHERE device_id = ${deviceId} AND alert #>> '{data,integrationId}' = ${id}
+      AND (alert -> 'hasIncidentActions' = 'true' OR alert #> '{data,incidentId}' IS NULL)
   `.execute(transaction);
 }
 

@@ -1,5 +1,4 @@
 import { type ClientHttp2Session, connect, type OutgoingHttpHeaders } from 'node:http2';
-import { clearInterval, setInterval } from 'node:timers';
 
 import { MINUTE_MS } from '@uptime/core/time';
 
@@ -23,8 +22,9 @@ function openSession(origin: string): ClientHttp2Session {
   // Further requests queue until the server announces its limit. APNs allows one stream before authentication.
   const session = connect(origin, { peerMaxConcurrentStreams: 1 });
   const pingTimer = setInterval(() => {
-    if (!session.destroyed) session.ping(() => undefined);
-  }, PING_INTERVAL_MS).unref();
+    if (session.closed || session.destroyed) clearInterval(pingTimer);
+    else session.ping(() => undefined);
+  }, PING_INTERVAL_MS);
   session.on('close', () => clearInterval(pingTimer));
   // Each stream of the session reports the same error.
   session.on('error', () => undefined);

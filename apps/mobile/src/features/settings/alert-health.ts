@@ -1,7 +1,7 @@
 import type { DisplayStatus } from '@uptime/core/monitors/display-status';
 
 import { formatAge } from '../../components/time-text';
-import type { RelayStatus } from '../../engine/relay/relay-settings';
+import type { RelayStatus } from '../../engine/context/relay-status';
 import type { PermissionStatus } from '../../services/notifications';
 
 export interface HealthReport {

@@ -6,14 +6,11 @@ import { ConfirmSheet } from '../../components/confirm-sheet';
 import { ListRow } from '../../components/list-row';
 import { Spinner } from '../../components/spinner';
 import { StatusIcon } from '../../components/status-appearance';
+import { RELAY_STATUS_SETTING, type RelayStatus } from '../../engine/context/relay-status';
 import { BACKGROUND_RUN_TIMES_SETTING } from '../../engine/cycle/monitoring-cycle';
 import { APP_FAILURE_TEXTS } from '../../engine/delivery/app-failures';
 import { reconnectToRelay } from '../../engine/edits/reconnect-to-relay';
-import {
-  LAST_PUSH_RECEIVED_AT_SETTING,
-  RELAY_STATUS_SETTING,
-  type RelayStatus,
-} from '../../engine/relay/relay-settings';
+import { LAST_PUSH_RECEIVED_AT_SETTING } from '../../engine/relay/relay-settings';
 import { useAction } from '../../hooks/use-action';
 import { useClockValue } from '../../hooks/use-clock-value';
 import { useSetting } from '../../hooks/use-live-query';

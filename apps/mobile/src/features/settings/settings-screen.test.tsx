@@ -8,8 +8,8 @@ import { Appearance } from 'react-native';
 
 import { putSetting } from '../../database/tables/settings';
 import { applyChanges } from '../../database/transaction';
+import { RELAY_STATUS_SETTING } from '../../engine/context/relay-status';
 import { BACKGROUND_RUN_TIMES_SETTING } from '../../engine/cycle/monitoring-cycle';
-import { RELAY_STATUS_SETTING } from '../../engine/relay/relay-settings';
 
 let services: TestServices;
 

@@ -4,11 +4,11 @@ import type { ReactNode } from 'react';
 import { Icon } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
 import { SwitchRow } from '../../components/switch-row';
+import { RELAY_STATUS_SETTING } from '../../engine/context/relay-status';
 import {
   RELAY_SILENT_MODE_SOUND_SETTING,
   SILENT_MODE_SOUND_SETTING,
 } from '../../engine/delivery/silent-mode';
-import { RELAY_STATUS_SETTING } from '../../engine/relay/relay-settings';
 import { useAction } from '../../hooks/use-action';
 import { useSetting } from '../../hooks/use-live-query';
 import { useSystemValue } from '../../hooks/use-system-value';

@@ -22,6 +22,11 @@ import { createFormValues } from '../../monitors/actions/form-values';
 import { createMonitors } from '../../monitors/actions/save-monitor';
 import { commitLoginChange, prepareUnverifiedSave } from '../../servers/actions/save-server';
 
+// The crash reporter's module imports these, which need native code.
+jest.mock('@sentry/react-native', () => ({}));
+jest.mock('expo-application', () => ({}));
+jest.mock('react-native', () => ({ Platform: { OS: 'ios' } }));
+
 // Hexadecimal, so that a UUID can contain it.
 const KEYCHAIN_MARKER = 'c0ffee5ec2e7';
 // Ping tokens are stored in rows by design, but must not leave the phone in plain text.
