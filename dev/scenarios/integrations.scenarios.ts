@@ -14,7 +14,8 @@ import {
   type SyncState,
 } from '@uptime/mobile/src/engine/integrations/sync-state';
 import { storePollResult } from '@uptime/mobile/src/engine/polling/store-sync';
-import { RELAY_STATUS_SETTING, UNSENT_CHANGES_SETTING } from '@uptime/mobile/src/engine/relay/relay-settings';
+import { RELAY_STATUS_SETTING } from '@uptime/mobile/src/engine/context/relay-status';
+import { UNSENT_CHANGES_SETTING } from '@uptime/mobile/src/engine/relay/relay-settings';
 import { buildCredentialsEntry } from '@uptime/mobile/src/engine/secrets/provider-credentials';
 import { INITIAL_CONNECTION_STATE } from '@uptime/providers/connection-state';
 import { buildRemoteMonitor, STATUS_REPORTS } from '@uptime/providers/shared/remote-monitor';

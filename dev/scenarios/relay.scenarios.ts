@@ -6,10 +6,9 @@ import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, type Change, putRow } from '@uptime/mobile/src/database/transaction';
 import { RELAY_SYNCED_AT_SETTING } from '@uptime/mobile/src/engine/context/status-context';
 import { buildReportedState, CONFLICT_STATE } from '@uptime/mobile/src/engine/relay/inbound-monitor-updates';
+import { RELAY_STATUS_SETTING, type RelayStatus } from '@uptime/mobile/src/engine/context/relay-status';
 import {
   CONFLICTING_MONITOR_IDS_SETTING,
-  RELAY_STATUS_SETTING,
-  type RelayStatus,
   UNSENT_CHANGES_SETTING,
 } from '@uptime/mobile/src/engine/relay/relay-settings';
 

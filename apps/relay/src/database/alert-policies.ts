@@ -11,6 +11,18 @@ export function buildMonitorKeySet(keys: readonly MonitorKey[]): RawBuilder<unkn
   return sql`unnest(${deviceIds}::bigint[], ${monitorIds}::text[]) AS monitor_keys (device_id, monitor_id)`;
 }
 
+export function buildKeyCondition(keyTable: string): RawBuilder<unknown> {
+  return sql`device_id = ${sql.id(keyTable, 'device_id')} AND monitor_id = ${sql.id(keyTable, 'monitor_id')}`;
+}
+
+/**
+ * Joins each row of `keyTable` to its monitor's policy with one index lookup. For a plain join, the planner assumes
+ * that a device has few rows, and its nested loop is quadratic for one with thousands.
+ */
+export function buildPolicyLookup(keyTable: string): RawBuilder<unknown> {
+  return sql`LATERAL (SELECT * FROM alert_policies WHERE ${buildKeyCondition(keyTable)} LIMIT 1) AS alert_policy`;
+}
+
 type IntegrationReference = Pick<AlertPolicyRow, 'deviceId' | 'integrationId'>;
 
 function buildIntegrationKey({ deviceId, integrationId }: IntegrationReference): string {
@@ -38,7 +50,8 @@ export async function loadAlertPolicies(
 ): Promise<AlertPolicyRow[]> {
   if (keys.length === 0) return [];
   const { rows } = await sql<AlertPolicyRow>`
-    SELECT * FROM alert_policies WHERE (device_id, monitor_id) IN (SELECT * FROM ${buildMonitorKeySet(keys)})
+    SELECT alert_policy.*
+    FROM (SELECT DISTINCT * FROM ${buildMonitorKeySet(keys)}) AS monitor_keys, ${buildPolicyLookup('monitor_keys')}
   `.execute(database);
   const integrationSchedules = await loadIntegrationSchedules(database, rows);
   return rows.map((row) => {
@@ -57,6 +70,7 @@ export function saveAlertPolicies(
 
 export type DeferredTransition = Omit<AlertPolicyRow, 'integrationId' | 'policy'>;
 
+/** `transaction` must hold the lock of each device. The subquery avoids a plain join, as `buildPolicyLookup` does. */
 export async function saveDeferredTransitions(
   transaction: Database,
   rows: readonly DeferredTransition[],
@@ -67,8 +81,7 @@ export async function saveDeferredTransitions(
     SET (deferred_transition, deferred_detail, deferred_until) =
       (changed.deferred_transition, changed.deferred_detail, changed.deferred_until)
     FROM ${buildRowSet('alertPolicies', rows)} AS changed
-    WHERE (stored.device_id, stored.monitor_id) = (changed.device_id, changed.monitor_id)
-      AND (stored.device_id, stored.monitor_id) IN (SELECT * FROM ${buildMonitorKeySet(rows)})
+    WHERE stored.ctid = (SELECT ctid FROM alert_policies WHERE ${buildKeyCondition('changed')})
   `.execute(transaction);
 }
 

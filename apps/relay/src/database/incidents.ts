@@ -1,21 +1,20 @@
 import type { Alert } from '@uptime/core/alerting/alert';
 import { type RawBuilder, sql } from 'kysely';
 
-import { buildMonitorKeySet } from './alert-policies';
+import { buildKeyCondition, buildMonitorKeySet, buildPolicyLookup } from './alert-policies';
 import { buildRowSet, writeRows } from './bulk-rows';
 import type { Database, IncidentRow, IncidentTable, MonitorKey } from './schema';
 
 /** The delivery job writes these columns without the device's lock, so no other code may write them back. */
-function omitDeliveryColumns({ undeliveredAlert, undeliveredAt, ...row }: IncidentTable): IncidentRow {
+export function omitDeliveryColumns({ undeliveredAlert, undeliveredAt, ...row }: IncidentTable): IncidentRow {
   return row;
 }
 
-/** Returns the condition that `monitorId`, of the device in `alert_policies`, has an unresolved incident. */
-function buildFailureTest(monitorId: RawBuilder<unknown>): RawBuilder<unknown> {
-  return sql`EXISTS (
-    SELECT FROM incidents
-    WHERE (device_id, monitor_id) = (alert_policies.device_id, ${monitorId}) AND resolved_at IS NULL
-  )`;
+/** Like `buildPolicyLookup`, for the monitor's unresolved incident. */
+export function buildIncidentLookup(keyTable: string): RawBuilder<unknown> {
+  return sql`LATERAL (
+    SELECT * FROM incidents WHERE ${buildKeyCondition(keyTable)} AND resolved_at IS NULL LIMIT 1
+  ) AS incident`;
 }
 
 /** Returns the unresolved incidents of the monitors, of their groups and of the groups they failed in. */
@@ -24,14 +23,14 @@ export async function loadRelatedIncidents(
   keys: readonly MonitorKey[],
 ): Promise<IncidentRow[]> {
   const { rows } = await sql<IncidentTable>`
-    WITH monitor_keys AS (SELECT * FROM ${buildMonitorKeySet(keys)}),
+    WITH monitor_keys AS (SELECT DISTINCT * FROM ${buildMonitorKeySet(keys)}),
     own_incidents AS (
-      SELECT incidents.* FROM incidents JOIN monitor_keys USING (device_id, monitor_id) WHERE resolved_at IS NULL
+      SELECT incident.* FROM monitor_keys, ${buildIncidentLookup('monitor_keys')}
     ),
     group_keys AS (
       SELECT device_id, group_id FROM own_incidents
       UNION
-      SELECT device_id, policy #>> '{group,id}' FROM alert_policies JOIN monitor_keys USING (device_id, monitor_id)
+      SELECT monitor_keys.device_id, policy #>> '{group,id}' FROM monitor_keys, ${buildPolicyLookup('monitor_keys')}
     )
     SELECT * FROM own_incidents WHERE group_id IS NULL
     UNION ALL
@@ -39,66 +38,6 @@ export async function loadRelatedIncidents(
     ORDER BY started_at, name
   `.execute(database);
   return rows.map(omitDeliveryColumns);
-}
-
-/**
- * Returns the unresolved incidents, with their group incidents, that an unbroken chain of failures links to `keys`:
- * those of every direct dependency, and the nearest `maxCount` further ones in each direction.
- */
-export async function loadLinkedIncidents(
-  database: Database,
-  keys: readonly MonitorKey[],
-  maxCount: number,
-): Promise<IncidentRow[]> {
-  const { rows } = await sql<IncidentTable>`
-    WITH RECURSIVE monitor_keys AS (SELECT DISTINCT * FROM ${buildMonitorKeySet(keys)}),
-    dependencies AS (
-      SELECT * FROM monitor_keys
-      UNION
-      SELECT device_id, policy ->> 'dependsOnMonitorId'
-      FROM dependencies JOIN alert_policies USING (device_id, monitor_id)
-      WHERE ${buildFailureTest(sql`policy ->> 'dependsOnMonitorId'`)}
-    ),
-    dependents AS (
-      SELECT * FROM monitor_keys
-      UNION
-      SELECT device_id, alert_policies.monitor_id FROM dependents JOIN alert_policies USING (device_id)
-      WHERE policy ->> 'dependsOnMonitorId' = dependents.monitor_id
-        AND ${buildFailureTest(sql`alert_policies.monitor_id`)}
-    ),
-    linked_keys AS (
-      (SELECT * FROM dependencies LIMIT ${2 * keys.length + maxCount})
-      UNION (SELECT * FROM dependents LIMIT ${keys.length + maxCount})
-      EXCEPT SELECT * FROM monitor_keys
-    ),
-    linked AS (
-      SELECT incidents.* FROM incidents JOIN linked_keys USING (device_id, monitor_id) WHERE resolved_at IS NULL
-    )
-    SELECT * FROM linked
-    UNION ALL
-    SELECT * FROM incidents WHERE id = ANY(ARRAY(SELECT DISTINCT parent_incident_id FROM linked))
-  `.execute(database);
-  return rows.map(omitDeliveryColumns);
-}
-
-/** Makes the job evaluate the failing dependents of `keys`, unless their root incident is in `evaluatedIds`. */
-export async function markDependentsDue(
-  transaction: Database,
-  keys: readonly MonitorKey[],
-  evaluatedIds: readonly string[],
-  now: number,
-): Promise<void> {
-  if (keys.length === 0) return;
-  await sql`
-    UPDATE incidents SET due_at = least(due_at, ${now})
-    WHERE id = ANY(ARRAY(
-      SELECT coalesce(parent_incident_id, id)
-      FROM alert_policies JOIN incidents USING (device_id, monitor_id)
-      WHERE (device_id, policy ->> 'dependsOnMonitorId') IN (SELECT * FROM ${buildMonitorKeySet(keys)})
-        AND resolved_at IS NULL
-      EXCEPT SELECT unnest(${evaluatedIds}::text[])
-    ))
-  `.execute(transaction);
 }
 
 /** Returns each monitor's last two incidents that ended at `since` or later, which decide whether it is flapping. */
@@ -165,8 +104,8 @@ export async function findCriticalIncidents(
 ): Promise<{ ids: string[]; omittedCount: number }> {
   const { rows } = await sql<{ id: string; rootId: string; totalCount: number }>`
     SELECT id, coalesce(parent_incident_id, id) AS root_id, count(*) OVER () AS total_count
-    FROM incidents JOIN alert_policies USING (device_id, monitor_id)
-    WHERE device_id = ${deviceId} AND resolved_at IS NULL
+    FROM incidents, ${buildPolicyLookup('incidents')}
+    WHERE incidents.device_id = ${deviceId} AND resolved_at IS NULL
       AND policy @> '{"isCritical": true, "notificationsEnabled": true}'
       AND coalesce((policy ->> 'mutedUntil')::bigint, 0) <= ${now}
       AND (cause_incident_id IS NULL OR suppressed_until <= ${now})
@@ -206,80 +145,6 @@ export async function countGroupIncidents(
     LIMIT ${maxCount}
   `.execute(database);
   return rows.length;
-}
-
-/** Counts the unresolved incidents and deferred transitions of each device, up to `maxCount`. Smallest first. */
-export async function countDeviceWorkloads(
-  database: Database,
-  deviceIds: readonly number[],
-  maxCount: number,
-): Promise<{ deviceId: number; rowCount: number }[]> {
-  if (deviceIds.length === 0) return [];
-  const { rows } = await sql<{ deviceId: number; rowCount: number }>`
-    SELECT id AS device_id, (
-      SELECT count(*) FROM (
-        SELECT FROM incidents WHERE device_id = device.id AND resolved_at IS NULL
-        UNION ALL
-        SELECT FROM alert_policies WHERE device_id = device.id AND deferred_until IS NOT NULL
-        LIMIT ${maxCount}
-      ) AS workload
-    ) AS row_count
-    FROM unnest(${deviceIds}::bigint[]) AS device (id) ORDER BY row_count
-  `.execute(database);
-  return rows;
-}
-
-/** Returns the devices that have a due alert or deferred transition, longest overdue first. */
-export async function findDueDeviceIds(database: Database, now: number, limit: number): Promise<number[]> {
-  const { rows } = await sql<{ deviceId: number }>`
-    SELECT device_id FROM (
-      SELECT device_id, due_at FROM incidents WHERE due_at <= ${now}
-      UNION ALL
-      SELECT device_id, deferred_until FROM alert_policies WHERE deferred_until <= ${now}
-    ) AS due
-    GROUP BY device_id ORDER BY min(due_at) LIMIT ${limit}
-  `.execute(database);
-  return rows.map(({ deviceId }) => deviceId);
-}
-
-/**
- * Returns a monitor of each due incident, and the monitors whose deferred transition is due. With `isPartial`, it
- * returns either a device's inbound monitors or those of one integration, whichever are longest overdue.
- */
-export async function findDueMonitors(
-  database: Database,
-  deviceIds: readonly number[],
-  now: number,
-  { isPartial }: { isPartial: boolean },
-): Promise<MonitorKey[]> {
-  const { rows } = await sql<MonitorKey>`
-    WITH due_keys AS (
-      SELECT device_id, due_at, coalesce(monitor_id, (
-        SELECT child.monitor_id FROM incidents AS child
-        WHERE (child.device_id, child.group_id, child.parent_incident_id) = (root.device_id, root.group_id, root.id)
-          AND child.resolved_at IS NULL
-        LIMIT 1
-      )) AS monitor_id
-      FROM incidents AS root WHERE device_id = ANY(${deviceIds}) AND due_at <= ${now}
-      UNION ALL
-      SELECT device_id, deferred_until, monitor_id FROM alert_policies
-      WHERE device_id = ANY(${deviceIds}) AND deferred_until <= ${now}
-    ),
-    due AS MATERIALIZED (
-      SELECT *, (
-        SELECT integration_id FROM alert_policies
-        WHERE (device_id, monitor_id) = (due_keys.device_id, due_keys.monitor_id)
-      ) FROM due_keys
-    )
-    SELECT device_id, monitor_id FROM (
-      SELECT *, first_value(integration_id) OVER (
-        PARTITION BY device_id ORDER BY due_at, integration_id NULLS FIRST
-      ) AS first_integration_id
-      FROM due
-    ) AS ranked
-    WHERE NOT ${isPartial} OR integration_id IS NOT DISTINCT FROM first_integration_id
-  `.execute(database);
-  return rows;
 }
 
 /** Returns, for each of `incidents`, the first stored incident of its monitor that was not resolved before its start. */

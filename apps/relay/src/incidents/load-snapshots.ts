@@ -2,12 +2,9 @@ import { FLAP_WINDOW_MS } from '@uptime/core/alerting/flapping';
 import type { MonitorTransition } from '@uptime/core/alerting/incident-transitions';
 
 import { loadAlertPolicies } from '../database/alert-policies';
-import {
-  countDeviceWorkloads,
-  loadLinkedIncidents,
-  loadRecentIncidents,
-  loadRelatedIncidents,
-} from '../database/incidents';
+import { countDeviceWorkloads } from '../database/due-incidents';
+import { loadRecentIncidents, loadRelatedIncidents } from '../database/incidents';
+import { loadLinkedIncidents } from '../database/linked-incidents';
 import type { AlertPolicyRow, Database, IncidentRow, MonitorKey } from '../database/schema';
 import { type IntegrationIds, loadIntegrationIds } from './internal-ids';
 

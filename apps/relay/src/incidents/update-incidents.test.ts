@@ -211,6 +211,17 @@ it('uses the new name in the reminder for a renamed monitor', async () => {
   expect(listPushTitles(relay)).toEqual(['NAS is down', 'Storage is still down']);
 });
 
+it('uses the latest failure message in a reminder', async () => {
+  await putMonitors({ NAS: {} });
+  await sendPing(relay, 'NAS', '/1');
+  await sendPing(relay, 'NAS', '/2');
+  await relay.runJobs();
+
+  await relay.advanceTime(5 * MINUTE_MS);
+
+  expect(relay.apns.pushes.at(-1)?.body).toBe('Exit code 2 · Down for 5 min');
+});
+
 it('lists the incident of a paused monitor with its close reason', async () => {
   await putMonitors({ NAS: {} });
   await reportFailures('NAS');

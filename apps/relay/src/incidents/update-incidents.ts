@@ -1,7 +1,8 @@
 import { getReportedTransition, type ReportedStatus } from '@uptime/core/monitors/monitor-state';
 
 import { deleteAlertPolicies, saveDeferredTransitions } from '../database/alert-policies';
-import { deleteMonitorIncidents, markDependentsDue, saveIncidents } from '../database/incidents';
+import { deleteMonitorIncidents, saveIncidents } from '../database/incidents';
+import { markDependentsDue } from '../database/linked-incidents';
 import { markLiveActivitiesDue } from '../database/live-activities';
 import { cancelAlerts, enqueueAlerts } from '../database/outbox';
 import type { Database, MonitorKey } from '../database/schema';

@@ -1,5 +1,5 @@
 import { claimDevices } from '../database/devices';
-import { findDueDeviceIds, findDueMonitors } from '../database/incidents';
+import { findDueDeviceIds, findDueMonitors } from '../database/due-incidents';
 import { MAX_BATCH_ROW_COUNT, splitDevices } from '../incidents/load-snapshots';
 import { replanIncidents } from '../incidents/update-incidents';
 import type { RelayContext } from '../runtime/context';

@@ -173,6 +173,14 @@ describe("a hosted provider's webhook", () => {
   });
 });
 
+it('alerts once when the provider has limited its polls for 2 minutes', async () => {
+  account.fault = 'rate_limit';
+
+  for (let pollCount = 0; pollCount < 7; pollCount += 1) await relay.advanceTime(30_000);
+
+  expect(listPushTitles(relay)).toEqual(['Lab is limiting requests']);
+});
+
 describe('a rejected key', () => {
   beforeEach(() => {
     account.apiKey = 'new-key';

@@ -6,12 +6,16 @@ import { claimIntegrations, type IntegrationSummary } from '../database/integrat
 import { decryptConnection } from '../integrations/connection-encryption';
 import { storePollResult } from '../integrations/store-poll-result';
 import type { RelayContext } from '../runtime/context';
+import { createKeyedQueue } from '../runtime/keyed-queue';
 
 const BATCH_SIZE = 4;
 /** Covers all pages of a listing. */
 const POLL_TIMEOUT_MS = 55 * SECOND_MS;
 /** Longer than any poll. After it, another instance polls what a crashed one had claimed. */
 const LEASE_MS = 60 * SECOND_MS;
+
+/** A device's results wait here, and not on its lock with every pooled connection. */
+const runInDeviceOrder = createKeyedQueue();
 
 class UnreadableKeyError extends ProviderError {
   constructor() {
@@ -53,7 +57,9 @@ export async function pollIntegrations(context: RelayContext): Promise<number> {
       const result = await requestListing(context, integration);
       context.metrics.polls.inc({ outcome: result.isSuccess ? 'ok' : result.error.code });
       const isOnline = result.isSuccess || result.error.hasResponse() || (await context.probeInternet());
-      await storePollResult(context, integration, { result, startedAt, isOnline });
+      await runInDeviceOrder(String(integration.deviceId), () =>
+        storePollResult(context, integration, { result, startedAt, isOnline }),
+      );
     }),
   );
   return integrations.length;

@@ -5,7 +5,7 @@ import { findWebhookOwner } from '../database/integrations';
 import { hashToken } from '../encoding/hash';
 import { storeWebhook, type WebhookOutcome } from '../integrations/store-reports';
 import type { RelayContext } from '../runtime/context';
-import { createKeyedQueue } from './keyed-queue';
+import { createKeyedQueue } from '../runtime/keyed-queue';
 import { HttpError } from './responses';
 import type { Server } from './server';
 import { getBodyText, parseBodiesAsText } from './text-body';

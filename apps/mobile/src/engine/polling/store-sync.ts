@@ -27,7 +27,7 @@ import {
 } from '../integrations/integration-snapshot';
 import { getSyncStateSetting, type SyncState } from '../integrations/sync-state';
 import type { AppChange } from '../monitors/store-changes';
-import { RELAY_STATUS_SETTING } from '../relay/relay-settings';
+import { RELAY_STATUS_SETTING } from '../context/relay-status';
 import { getFailureCause } from './poll-integration';
 
 function buildStateChanges(integration: Integration, syncState: SyncState): Change[] {

@@ -15,7 +15,7 @@ import { fetchIntegrationIncidents, storeIntegrationChanges } from '../integrati
 import { getProviderScope, getProviderUrl } from '../integrations/provider-address';
 import { querySyncState } from '../integrations/sync-state';
 import { downloadIntegrations } from '../relay/download-integrations';
-import { RELAY_STATUS_SETTING } from '../relay/relay-settings';
+import { RELAY_STATUS_SETTING } from '../context/relay-status';
 import { syncWithRelay } from '../relay/relay-sync';
 import { runCoalesced } from '../runtime/concurrency';
 import { runUntilSuspended } from '../runtime/suspension';

@@ -15,7 +15,8 @@ import { rotatePingToken } from '../edits/update-monitors';
 import { getDeviceUuid } from '../secrets/device-uuid';
 import { deleteDevice } from './device-deletion';
 import { transferDevice } from './device-transfer';
-import { CONFLICTING_MONITOR_IDS_SETTING, RELAY_STATUS_SETTING } from './relay-settings';
+import { RELAY_STATUS_SETTING } from '../context/relay-status';
+import { CONFLICTING_MONITOR_IDS_SETTING } from './relay-settings';
 import { syncWithRelay } from './relay-sync';
 
 it('disables the URLs of a deleted device', async () => {

@@ -5,11 +5,8 @@ import { storeChanges } from '../monitors/store-changes';
 import { getDeviceUuid, replaceDeviceUuid } from '../secrets/device-uuid';
 import { readSecret, type SecretEntry } from '../secrets/secrets';
 import { RelayError, sendRelayCommand } from './relay-client';
-import {
-  INCIDENT_CURSOR_SETTING,
-  RELAY_STATUS_SETTING,
-  UPLOADED_INTEGRATION_IDS_SETTING,
-} from './relay-settings';
+import { RELAY_STATUS_SETTING } from '../context/relay-status';
+import { INCIDENT_CURSOR_SETTING, UPLOADED_INTEGRATION_IDS_SETTING } from './relay-settings';
 import { clearUploadRecords } from './upload-records';
 
 const SECRET_OWNER_ID = 'device';

@@ -71,7 +71,9 @@ async function showUndeliveredPushes(
     const members = getMemberIncidents(incident, incidents).filter(
       (member) => getIncidentState(member) === getIncidentState(incident),
     );
-    const policies = await loadIncidentPolicies(services, members);
+    // The stored statuses precede this sync, so their `unknownReason` no longer holds.
+    const storedPolicies = await loadIncidentPolicies(services, members);
+    const policies = new Map([...storedPolicies].map(([id, { unknownReason, ...policy }]) => [id, policy]));
     const currentAlert = alert.hasIncidentActions
       ? refreshFailureAlert(alert, incident, incidents, policies, services.clock.now())
       : alert;

@@ -36,7 +36,7 @@ describe.each([
 
     expect(await fixture.collectAlertTitles()).toEqual({
       phone: [`${name} is down`],
-      relay: [`${name} is still down`],
+      relay: [`${name} was last reported down`],
     });
   });
 

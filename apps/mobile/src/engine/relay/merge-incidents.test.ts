@@ -38,7 +38,33 @@ const GROUP_ALERTS = [
 it('closes an open relay incident that is absent', () => {
   const incidents = mergeRelayIncidents(buildInput({ storedIncidents: [buildIncident({ owner: 'relay' })] }));
 
-  expect(incidents).toMatchObject([{ id: 'incident', resolvedAt: NOW }]);
+  expect(incidents).toMatchObject([{ id: 'incident', resolvedAt: NOW, closeReason: 'removed' }]);
+});
+
+it.each([
+  { name: 'Renamed' },
+  { closeReason: 'paused', resolvedAt: NOW },
+  { causeIncidentId: 'router-incident', suppressedUntil: NOW },
+  { flapState: 'detected' },
+  { alertedAt: NOW, wasAlertCritical: true },
+] as const)('updates a stored incident with %j', (fields) => {
+  const storedIncidents = [buildIncident({ owner: 'relay' })];
+
+  const incidents = mergeRelayIncidents(
+    buildInput({ relayIncidents: [buildRelayIncident(fields)], storedIncidents }),
+  );
+
+  expect(incidents).toMatchObject([fields]);
+});
+
+it('closes the incident of a locked monitor as locked, which the relay reports as paused', () => {
+  const relayIncidents = [buildRelayIncident({ resolvedAt: NOW, closeReason: 'paused' })];
+
+  const incidents = mergeRelayIncidents(
+    buildInput({ relayIncidents, monitors: [buildMonitor({ isLocked: true })] }),
+  );
+
+  expect(incidents).toMatchObject([{ closeReason: 'locked' }]);
 });
 
 it('leaves a local incident alone', () => {

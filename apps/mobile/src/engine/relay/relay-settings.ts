@@ -2,12 +2,6 @@ import { z } from 'zod';
 
 import { defineSetting } from '../../database/tables/settings';
 
-/** `unknown` precedes the first exchange. `rejected` means that the relay answers but has refused an upload. */
-const relayStatusSchema = z.enum(['unknown', 'connected', 'unreachable', 'rejected', 'transferred']);
-export type RelayStatus = z.infer<typeof relayStatusSchema>;
-
-export const RELAY_STATUS_SETTING = defineSetting('relayStatus', relayStatusSchema, 'unknown');
-
 /** The `since` parameter of the next `GET /alerts`. */
 export const INCIDENT_CURSOR_SETTING = defineSetting('relayAlertCursor', z.number(), 0);
 

@@ -11,7 +11,7 @@ import { sendPendingTransfer } from './device-transfer';
 import { downloadRelayState } from './download-relay-state';
 import { RelayError, sendRelayCommand } from './relay-client';
 import { runRelaySession } from './relay-session';
-import { RELAY_STATUS_SETTING, type RelayStatus } from './relay-settings';
+import { RELAY_STATUS_SETTING, type RelayStatus } from '../context/relay-status';
 import { getRetryBackoff } from './retry-backoff';
 import { storeUnsentChanges } from './unsent-changes';
 import { uploadIntegrations } from './upload-integrations';

@@ -6,9 +6,9 @@ import type { Services } from '../../services/services';
 import { PENDING_ACKNOWLEDGEMENTS_SETTING, PENDING_MUTES_SETTING } from '../incidents/pending-responses';
 import { runCoalesced } from '../runtime/concurrency';
 import { buildIntegrationItem, loadRelayConfig } from './integration-requests';
+import { RELAY_STATUS_SETTING } from '../context/relay-status';
 import {
   ACCEPTED_INTEGRATIONS_SETTING,
-  RELAY_STATUS_SETTING,
   type RelayItem,
   UNSENT_CHANGES_SETTING,
   type UnsentChange,

@@ -20,7 +20,7 @@ import { registerPushHandler } from '../cycle/background-handlers';
 import { deleteMonitors } from '../edits/delete-monitors';
 import { acknowledgeIncident } from '../edits/silence-alerts';
 import { rotatePingToken, setMonitorsPaused, updateMonitors } from '../edits/update-monitors';
-import { RELAY_STATUS_SETTING } from './relay-settings';
+import { RELAY_STATUS_SETTING } from '../context/relay-status';
 import { isDesiredStateAccepted, syncWithRelay, uploadPendingChanges } from './relay-sync';
 
 /** In-memory state belongs to one `Services` object, so a copy starts without it. */

@@ -8,7 +8,7 @@ import type { ReactNode } from 'react';
 import { StatusPill } from '../../../components/detail-header';
 import { STATUS_APPEARANCE } from '../../../components/status-appearance';
 import type { SyncState } from '../../../engine/integrations/sync-state';
-import type { RelayStatus } from '../../../engine/relay/relay-settings';
+import type { RelayStatus } from '../../../engine/context/relay-status';
 
 export type SyncStatus = Exclude<ResultCause, 'cancelled'> | Integration['state'] | 'locked' | 'stale';
 

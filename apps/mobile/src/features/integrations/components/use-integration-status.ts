@@ -2,7 +2,7 @@ import type { Integration } from '@uptime/core/monitors/integration';
 
 import { formatAge } from '../../../components/time-text';
 import { querySyncState, type SyncState } from '../../../engine/integrations/sync-state';
-import { RELAY_STATUS_SETTING } from '../../../engine/relay/relay-settings';
+import { RELAY_STATUS_SETTING } from '../../../engine/context/relay-status';
 import { useAppFailure } from '../../../hooks/use-app-failure';
 import { useClockValue } from '../../../hooks/use-clock-value';
 import { useLiveQuery, useSetting } from '../../../hooks/use-live-query';
