@@ -160,8 +160,11 @@ describe('a notification tap in the running app', () => {
 
     await act(async () => services.notifications.tapAlert({ monitorId: 'nas' }));
 
-    await waitForSheetToClose();
-    expect(await screen.findByRole('button', { name: 'Check now' })).toBeOnTheScreen();
+    await screen.findByRole('button', { name: 'Check now' });
+    // Queries also find the content of a hidden Activity, which only `toJSON` omits.
+    expect(JSON.stringify(screen.toJSON(), ['children', 'props', 'accessibilityLabel'])).not.toContain(
+      'Close sheet',
+    );
   });
 });
 
