@@ -17,7 +17,12 @@ import { runUntilSuspended } from '../runtime/suspension';
 import { sendCertificateWarnings } from './certificate-warnings';
 import { checkAndConfirm } from './check-and-confirm';
 import type { CheckedMonitor, CheckRun } from './check-monitor';
-import { fetchScheduledMonitors, isCheckedMonitor, isFailureChange, listRelatedIds } from './check-schedule';
+import {
+  fetchRefreshableMonitors,
+  isCheckedMonitor,
+  isFailureChange,
+  listRelatedIds,
+} from './check-schedule';
 import { createConnectivity } from './connectivity';
 
 // A timeout is confirmed after 22 s, and the OS can end a background run after 25 s.
@@ -45,7 +50,7 @@ interface RunState extends CheckRun {
   /** A promise, so that the run registers its checks before any alert can be sent. */
   dependencies: Promise<Dependencies>;
   /** Loaded at the first failure change. */
-  scheduledMonitors?: Promise<CheckedMonitor[]>;
+  refreshableMonitors?: Promise<Monitor[]>;
 }
 
 /** Registers `task` as the running check of `monitor`, and updates the alerts when it ends. */
@@ -95,6 +100,7 @@ async function joinOrStartCheck(services: Services, monitor: CheckedMonitor, run
 
 /** A sync is the check of a monitor that the relay evaluates. */
 function joinOrStartSync(services: Services, monitor: Monitor, run: RunState): Promise<void> {
+  run.monitorIds.add(monitor.id);
   const check =
     getRunningChecks(services).get(monitor.id) ??
     startCheck(services, monitor, run, () => syncWithRelay(services).then(() => null));
@@ -134,8 +140,8 @@ async function addRelatedChecks(
 ): Promise<void> {
   if (run.signal.aborted || !isFailureChange(monitor, outcome)) return;
   const { graph } = await run.dependencies;
-  run.scheduledMonitors ??= fetchScheduledMonitors(services);
-  const relatedIds = listRelatedIds(graph, await run.scheduledMonitors, monitor, outcome, run.monitorIds);
+  run.refreshableMonitors ??= fetchRefreshableMonitors(services);
+  const relatedIds = listRelatedIds(graph, await run.refreshableMonitors, monitor, outcome, run.monitorIds);
   if (relatedIds.length === 0) return;
   const integrations = await queryIntegrations(services.database).fetch();
   const relatedMonitors = await queryMonitorsById(services.database, relatedIds).fetch();

@@ -1,14 +1,14 @@
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
 import type { Outcome } from '@uptime/core/monitors/check-result';
 import { type DependencyGraph, listAncestorIds } from '@uptime/core/monitors/dependency-graph';
-import { isPhoneMonitor } from '@uptime/core/monitors/evaluator';
+import { isPhoneMonitor, isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { getMaintenanceSchedules, isInMaintenance } from '@uptime/core/monitors/maintenance-window';
 import { getNextCheckAt, isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 
 import { queryUnresolvedIncidents } from '../../database/tables/incidents';
 import { queryMonitors } from '../../database/tables/monitors';
 import type { Services } from '../../services/services';
-import { fetchEffectiveGraph, queryEffectiveWindows } from '../context/dependencies';
+import { fetchAncestorGraph, queryEffectiveWindows } from '../context/dependencies';
 import { isStorageWritable } from '../delivery/app-failures';
 import type { CheckedMonitor } from './check-monitor';
 
@@ -67,8 +67,7 @@ export async function fetchDueMonitors(services: Services): Promise<CheckedMonit
   const alertingMonitors = monitors.filter(
     ({ id, state }) => (state.checkedAt ?? 0) < (alertTimes.get(id) ?? 0) - ALERT_LEAD_TIME_MS,
   );
-  const graph: DependencyGraph =
-    alertingMonitors.length === 0 ? new Map() : await fetchEffectiveGraph(database);
+  const graph = await fetchAncestorGraph(database, alertingMonitors);
   const urgentIds = new Set(alertingMonitors.flatMap(({ id }) => [id, ...listAncestorIds(graph, id)]));
   const relayFailureTimes = new Map(
     incidents
@@ -83,6 +82,12 @@ export async function fetchDueMonitors(services: Services): Promise<CheckedMonit
   );
 }
 
+/** Returns the monitors whose status a run can refresh, by a check or by a sync with the relay. */
+export async function fetchRefreshableMonitors(services: Services): Promise<Monitor[]> {
+  const relayMonitors = (await queryMonitors(services.database).fetch()).filter(isRelayMonitor);
+  return [...(await fetchScheduledMonitors(services)), ...relayMonitors.filter(isMonitorActive)];
+}
+
 /** True when `outcome` starts or ends the time in which `monitor` is known to fail. */
 export function isFailureChange({ state }: Monitor, outcome: Outcome): boolean {
   if (outcome === 'down') return state.status !== 'down';
@@ -95,18 +100,18 @@ export function isFailureChange({ state }: Monitor, outcome: Outcome): boolean {
  */
 export function listRelatedIds(
   graph: DependencyGraph,
-  scheduledMonitors: readonly CheckedMonitor[],
+  candidates: readonly CheckedMonitor[],
   monitor: Monitor,
   outcome: Outcome,
   checkedIds: ReadonlySet<string>,
 ): string[] {
   if (outcome !== 'down')
-    return scheduledMonitors
+    return candidates
       .filter(({ id, state }) => state.consecutiveFailureCount > 0 && graph.get(id) === monitor.id)
       .map(({ id }) => id);
   const checksGroup = monitor.groupId !== null && monitor.state.consecutiveFailureCount === 0;
   const members = checksGroup
-    ? scheduledMonitors.filter(({ id, groupId }) => groupId === monitor.groupId && !checkedIds.has(id))
+    ? candidates.filter(({ id, groupId }) => groupId === monitor.groupId && !checkedIds.has(id))
     : [];
   return [...listAncestorIds(graph, monitor.id), ...members.map(({ id }) => id)];
 }

@@ -15,7 +15,7 @@ import { queryMaintenanceWindows } from '../../database/tables/maintenance-windo
 import { queryMonitorsById } from '../../database/tables/monitors';
 import { queryProfiles } from '../../database/tables/profiles';
 import type { Services } from '../../services/services';
-import { fetchEffectiveGraph } from './dependencies';
+import { fetchAncestorGraph } from './dependencies';
 import { getPlan } from './plan';
 import { loadStatusContext } from './status-context';
 
@@ -51,7 +51,7 @@ export async function loadAlertPolicies(
   const { integrations, maintenanceWindows } = context;
   const plan = await getPlan(services);
   const network = await services.networkInfo.getNetworkState();
-  const graph = await fetchEffectiveGraph(services.database);
+  const graph = await fetchAncestorGraph(services.database, monitors);
 
   function buildPolicy(monitor: Monitor): AlertPolicy {
     const group = groups.find(({ id }) => id === monitor.groupId);

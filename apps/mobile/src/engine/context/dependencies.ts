@@ -2,6 +2,7 @@ import { isSameJson } from '@uptime/core/edits';
 import {
   buildDependencyGraph,
   type DependencyGraph,
+  getDependencyId,
   listAncestorIds,
 } from '@uptime/core/monitors/dependency-graph';
 import type { Group } from '@uptime/core/monitors/group';
@@ -15,7 +16,7 @@ import type { AppDatabase } from '../../database/table';
 import { queryGroups } from '../../database/tables/groups';
 import { queryIntegrations } from '../../database/tables/integrations';
 import { queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
-import { queryMonitors } from '../../database/tables/monitors';
+import { queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
 
 interface DependencyRows {
   monitors: readonly Monitor[];
@@ -44,6 +45,25 @@ async function fetchDependencyRows(database: AppDatabase): Promise<DependencyRow
 
 export async function fetchEffectiveGraph(database: AppDatabase): Promise<DependencyGraph> {
   return buildEffectiveGraph(await fetchDependencyRows(database));
+}
+
+/** Like `fetchEffectiveGraph`, but only for `monitors` and their ancestors, so that it reads no other monitor. */
+export async function fetchAncestorGraph(
+  database: AppDatabase,
+  monitors: readonly Monitor[],
+): Promise<DependencyGraph> {
+  if (monitors.length === 0) return new Map();
+  const groups = await queryGroups(database).fetch();
+  const monitorsById = new Map<string, Monitor>();
+  let addedMonitors = monitors;
+  while (addedMonitors.length > 0) {
+    for (const monitor of addedMonitors) monitorsById.set(monitor.id, monitor);
+    const dependencyIds = addedMonitors.flatMap((monitor) => getDependencyId(monitor, groups) ?? []);
+    const missingIds = dependencyIds.filter((id) => !monitorsById.has(id));
+    addedMonitors = await queryMonitorsById(database, missingIds).fetch();
+  }
+  const integrations = await queryIntegrations(database).fetch();
+  return buildEffectiveGraph({ monitors: [...monitorsById.values()], groups, integrations });
 }
 
 function addDependents(windows: MaintenanceWindow[], rows: DependencyRows): MaintenanceWindow[] {

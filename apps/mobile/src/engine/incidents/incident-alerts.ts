@@ -10,11 +10,12 @@ import { SECOND_MS } from '@uptime/core/time';
 
 import { queryGroups } from '../../database/tables/groups';
 import { incidentsTable, queryUnresolvedIncidents } from '../../database/tables/incidents';
+import { queryMonitorsById } from '../../database/tables/monitors';
 import { type Change, putRow, runTransaction } from '../../database/transaction';
 import type { ScheduledAlert } from '../../services/notifications';
 import type { Services } from '../../services/services';
-import { loadIncidentPolicies } from '../context/alert-policies';
-import { fetchEffectiveGraph } from '../context/dependencies';
+import { loadAlertPolicies } from '../context/alert-policies';
+import { fetchAncestorGraph } from '../context/dependencies';
 import { deliverAlert, listPermittedUrgencies, scheduleAlerts } from '../delivery/deliver-alert';
 import { defineRuntimeState, runCoalesced } from '../runtime/concurrency';
 import { getRunningChecks, isGroupBeingChecked } from '../runtime/running-checks';
@@ -60,8 +61,10 @@ async function loadAlertContext(services: Services): Promise<AlertContext> {
   const storedIncidents = (await queryUnresolvedIncidents(database).fetch()).map((incident) =>
     applyGroupName(incident, groups),
   );
-  const policies = await loadIncidentPolicies(services, storedIncidents);
-  const graph: DependencyGraph = policies.size === 0 ? new Map() : await fetchEffectiveGraph(database);
+  const monitorIds = storedIncidents.flatMap(({ monitorId }) => monitorId ?? []);
+  const monitors = await queryMonitorsById(database, monitorIds).fetch();
+  const policies = await loadAlertPolicies(services, monitors);
+  const graph = await fetchAncestorGraph(database, monitors);
   const now = clock.now();
   const alertedIncidents = await applyDeliveredAlerts(services, storedIncidents, now);
   // An incident of the relay can be the cause of a local one, but only the relay changes it.

@@ -59,6 +59,14 @@ describe('a group whose heartbeat fails before its HTTP monitor is due', () => {
     expect(getDeliveredUrgencies()).toEqual(['passive']);
   });
 
+  it('gets a passive local alert although the phone had not synced', async () => {
+    await failBothMonitors();
+
+    await checkMonitorsNow(services, ['storefront']);
+
+    expect(getDeliveredUrgencies()).toEqual(['passive']);
+  });
+
   it("gets only the relay's reminders audibly", async () => {
     await runOutage();
 

@@ -6,7 +6,7 @@ import {
   planLiveActivity,
 } from '@uptime/core/alerting/live-activity';
 import { hasPaidFeatures } from '@uptime/core/entitlements';
-import { getStatusValidUntil, type StatusContext } from '@uptime/core/monitors/display-status';
+import { getStatusValidUntil } from '@uptime/core/monitors/display-status';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { getBucketStart, MINUTE_MS } from '@uptime/core/time';
 import { z } from 'zod';
