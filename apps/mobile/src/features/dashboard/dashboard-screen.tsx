@@ -12,6 +12,7 @@ import { HeaderButton } from '../../components/header-button';
 import { IconButton } from '../../components/icon-button';
 import { TabScreen } from '../../components/tab-screen';
 import { ProfileChip } from '../automation/profiles/profile-chip';
+import type { DisplayedIncident } from '../incidents/components/displayed-incident';
 import { DashboardBanners } from './dashboard-banners';
 import { buildSections, EMPTY_FILTER, type GroupSection, isFilterActive } from './dashboard-items';
 import { DashboardMenu } from './dashboard-menu';
@@ -64,8 +65,21 @@ function HeaderActions({
   );
 }
 
+/** An unacknowledged incident that is known to be down precedes a newer one that cannot be checked. */
+function findHeadlineIncident({ openIncidents, entries }: DashboardData): DisplayedIncident | undefined {
+  const downIds = new Set<string | null>(
+    entries.filter(({ status }) => status === 'down').map(({ monitor }) => monitor.id),
+  );
+  const confirmedIncident = openIncidents.find(
+    ({ acknowledgedAt, members }) =>
+      acknowledgedAt === null && members.some(({ monitorId }) => downIds.has(monitorId)),
+  );
+  return confirmedIncident ?? openIncidents[0];
+}
+
 function Overview({ data, counts }: { data: DashboardData; counts: StatusCounts }): ReactNode {
-  const [incident, ...otherIncidents] = data.openIncidents;
+  const incident = findHeadlineIncident(data);
+  const otherIncidents = data.openIncidents.filter((other) => other !== incident);
   return (
     <>
       {incident ? (

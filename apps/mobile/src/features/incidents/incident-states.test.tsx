@@ -47,6 +47,19 @@ describe('an incident that the phone cannot check', () => {
     expect(await screen.findByText('Storefront can’t be checked')).toBeVisible();
   });
 
+  it('leaves the Dashboard’s headline to an older incident that is known to be down', async () => {
+    services.networkInfo.setNetworkState(CAFE_NETWORK);
+    await runAllChecks(services);
+    await insertRows(services, monitorsTable, [buildMonitor({ id: 'api', name: 'API', state: DOWN_STATE })]);
+    await insertRows(services, incidentsTable, [
+      buildIncident({ id: 'older', monitorId: 'api', startedAt: START_AT - MINUTE_MS }),
+    ]);
+
+    await renderApp(services);
+
+    expect(await screen.findByText('API is down')).toBeVisible();
+  });
+
   it('has no running timer on another network', async () => {
     services.networkInfo.setNetworkState(CAFE_NETWORK);
     await runAllChecks(services);
