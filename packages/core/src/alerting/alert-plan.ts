@@ -98,14 +98,29 @@ function getMonitorDueAt(incident: Incident, monitor: FailingMonitor, now: numbe
   return dueAt === Infinity ? Infinity : (getEarliestAlertTime(policy, dueAt) ?? Infinity);
 }
 
+/** True when an audible alert has named a failure that continues and that the user has not silenced since. */
+function hasAudibleAlert(failingMonitors: FailingMonitor[], dueAt: number): boolean {
+  return failingMonitors.some(
+    ({ policy, member, wasAlerted }) =>
+      wasAlerted && member.flapState !== 'alerted' && canAlertAt(policy, dueAt),
+  );
+}
+
 /** An alert that adds a monitor to an earlier one or repeats a flap is passive, unless it raises the urgency. */
-function getUrgency(incident: Incident, monitors: FailingMonitor[], isReminder: boolean): AlertUrgency {
-  if (!isReminder && monitors.every(({ member }) => member.flapState === 'alerted')) return 'passive';
-  const isCritical = monitors.some(({ policy }) => policy.isCritical && policy.unknownReason === undefined);
+function getUrgency(
+  incident: Incident,
+  failingMonitors: FailingMonitor[],
+  alertingMonitors: FailingMonitor[],
+  dueAt: number,
+): AlertUrgency {
+  const isCritical = alertingMonitors.some(
+    ({ policy }) => policy.isCritical && policy.unknownReason === undefined,
+  );
+  const audibleUrgency = isCritical ? 'critical' : 'normal';
+  if (alertingMonitors.some((monitor) => getReminderAt(incident, monitor) <= dueAt)) return audibleUrgency;
+  if (alertingMonitors.every(({ member }) => member.flapState === 'alerted')) return 'passive';
   const raisesUrgency = isCritical && !incident.wasAlertCritical;
-  const wasAudible = monitors.some(({ member, wasAlerted }) => wasAlerted && member.flapState !== 'alerted');
-  if (!isReminder && !raisesUrgency && wasAudible) return 'passive';
-  return isCritical ? 'critical' : 'normal';
+  return raisesUrgency || !hasAudibleAlert(failingMonitors, dueAt) ? audibleUrgency : 'passive';
 }
 
 /** An audible alert also stands for a step that is due within `MIN_ALERT_INTERVAL_MS`. */
@@ -178,8 +193,7 @@ export function planNextAlert<T extends Incident>(
   const alertingMonitors = failingMonitors.filter(
     ({ member, policy }) => getAlertableAt(member, policy) <= dueAt && canAlertAt(policy, dueAt),
   );
-  const isReminder = alertingMonitors.some((monitor) => getReminderAt(incident, monitor) <= dueAt);
-  const urgency = getUrgency(incident, alertingMonitors, isReminder);
+  const urgency = getUrgency(incident, failingMonitors, alertingMonitors, dueAt);
   const step = getAlertStep(incident, alertingMonitors, urgency, dueAt);
 
   return {

@@ -166,6 +166,13 @@ describe('groups', () => {
     ]);
   });
 
+  it('silently replaces the alert of a member when the dependency in its group fails 1 minute later', () => {
+    expect(listAlertLines(monitors, [...buildOutage('NAS', 0), ...buildOutage('Router', 60)])).toEqual([
+      '0 s, critical: NAS is down',
+      '60 s, passive: Router is down',
+    ]);
+  });
+
   it('alerts for an independent member that joins a suppressed one', () => {
     expect(listAlertLines({ ...monitors, Router: {} }, [...BOTH_DOWN, ...buildOutage('Plex', 30)])).toEqual([
       '0 s, critical: Router is down',
