@@ -100,7 +100,7 @@ export function isFailureChange({ state }: Monitor, outcome: Outcome): boolean {
  */
 export function listRelatedIds(
   graph: DependencyGraph,
-  candidates: readonly CheckedMonitor[],
+  candidates: readonly Monitor[],
   monitor: Monitor,
   outcome: Outcome,
   checkedIds: ReadonlySet<string>,
