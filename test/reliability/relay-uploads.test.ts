@@ -1,5 +1,7 @@
 import { randomUUID } from 'node:crypto';
+import { once } from 'node:events';
 import { request as createRequest } from 'node:http';
+import { connect } from 'node:net';
 
 import { addCleanup } from '../support/cleanup';
 import { startTestRelay, type TestRelay } from '../support/relay/start-test-relay';
@@ -65,6 +67,19 @@ it('answers 30 unregistered uploads with 401 before their bodies arrive', async 
   const statusCodes = await Promise.all(uploads.map(({ statusCode }) => statusCode));
 
   expect(new Set(statusCodes)).toEqual(new Set([401]));
+});
+
+it('gives the 401 to a client without keep-alive that reads only after it has sent its body', async () => {
+  const socket = connect(Number(new URL(relay.url).port), '127.0.0.1');
+  addCleanup(() => socket.destroy());
+  const headers = `Host: relay\r\nConnection: close\r\nContent-Length: ${UPLOAD_BYTES}`;
+  const response = once(socket.pause(), 'data');
+
+  socket.write(`PUT /integrations/kuma HTTP/1.1\r\n${headers}\r\n\r\n${' '.repeat(UPLOAD_BYTES)}`, () =>
+    socket.resume(),
+  );
+
+  expect(String(await response)).toMatch(/^HTTP\/1.1 401/);
 });
 
 it('refuses a large body on the route that needs no registration', async () => {

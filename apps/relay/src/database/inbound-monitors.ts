@@ -17,8 +17,7 @@ const STATE_TYPES: Record<keyof HeartbeatState, string> = {
 };
 const STATE_FIELDS = Object.keys(STATE_TYPES) as (keyof HeartbeatState)[];
 
-export interface VersionedMonitor {
-  monitor: InboundMonitorRow;
+export interface VersionedMonitor extends InboundMonitorRow {
   /** PostgreSQL's `xmin` at the time of the read. Every update of the row changes it. */
   rowVersion: string;
 }
@@ -105,10 +104,10 @@ export async function findPingedMonitors(
   database: Database,
   pingTokenHashes: readonly string[],
 ): Promise<Map<string, VersionedMonitor>> {
-  const { rows } = await sql<InboundMonitorRow & { rowVersion: string }>`
+  const { rows } = await sql<VersionedMonitor>`
     SELECT *, xmin AS row_version FROM push_monitors WHERE ping_token_hash = ANY(${pingTokenHashes})
   `.execute(database);
-  return new Map(rows.map(({ rowVersion, ...monitor }) => [monitor.pingTokenHash, { monitor, rowVersion }]));
+  return new Map(rows.map((row) => [row.pingTokenHash, row]));
 }
 
 /**
@@ -117,21 +116,20 @@ export async function findPingedMonitors(
  */
 export async function saveStatesIfUnchanged(
   database: Database,
-  updates: readonly VersionedMonitor[],
+  monitors: readonly VersionedMonitor[],
 ): Promise<Set<string>> {
-  function listValues(field: keyof InboundMonitorRow): unknown[] {
-    return updates.map(({ monitor }) => monitor[field]);
+  function listValues(field: keyof VersionedMonitor): unknown[] {
+    return monitors.map((monitor) => monitor[field]);
   }
 
   const stateArrays = STATE_FIELDS.map(
     (field) => sql`${listValues(field)}::${sql.raw(STATE_TYPES[field])}[]`,
   );
   const stateColumns = sql.join(STATE_FIELDS.map((field) => sql.ref(field)));
-  const rowVersions = updates.map(({ rowVersion }) => rowVersion);
   const { rows } = await sql<{ pingTokenHash: string }>`
     WITH claimed AS (
       SELECT state.*
-      FROM unnest(${listValues('pingTokenHash')}::text[], ${rowVersions}::xid[], ${sql.join(stateArrays)})
+      FROM unnest(${listValues('pingTokenHash')}::text[], ${listValues('rowVersion')}::xid[], ${sql.join(stateArrays)})
         AS state (ping_token_hash, row_version, ${stateColumns})
       JOIN push_monitors AS monitor USING (ping_token_hash)
       WHERE monitor.xmin = state.row_version

@@ -33,7 +33,7 @@ export type PingRecorder = (pingToken: string, ping: Ping) => Promise<boolean>;
 export function createPingRecorder(context: RelayContext): PingRecorder {
   const { database, clock } = context;
   const addRead = createBatcher((hashes: string[]) => findPingedMonitors(database, hashes));
-  const addWrite = createBatcher((updates: VersionedMonitor[]) => saveStatesIfUnchanged(database, updates));
+  const addWrite = createBatcher((monitors: VersionedMonitor[]) => saveStatesIfUnchanged(database, monitors));
   const addToTransaction = createBatcher(
     (pingsByDevice: ReceivedPing[][]) => storePings(context, pingsByDevice.flat()),
     TRANSACTION_CONCURRENCY,
@@ -41,12 +41,12 @@ export function createPingRecorder(context: RelayContext): PingRecorder {
   const addDevicePing = createKeyedBatcher(addToTransaction);
 
   /** Returns false when a lock or a concurrent change prevented it. */
-  async function tryStorePing({ monitor, rowVersion }: VersionedMonitor, ping: Ping): Promise<boolean> {
+  async function tryStorePing(monitor: VersionedMonitor, ping: Ping): Promise<boolean> {
     const { deviceId, pingTokenHash } = monitor;
     const pingedMonitor = applyPing(monitor, ping, clock.now());
     const storedHashes = affectsIncident(monitor, pingedMonitor)
       ? await addDevicePing(deviceId, { deviceId, pingTokenHash, ping })
-      : await addWrite({ monitor: pingedMonitor, rowVersion });
+      : await addWrite(pingedMonitor);
     return storedHashes.has(pingTokenHash);
   }
 

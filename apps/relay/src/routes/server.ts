@@ -66,6 +66,8 @@ function sendError(error: FastifyError, request: FastifyRequest, reply: FastifyR
   const { statusCode, code, message, invalidFields } = convertToHttpError(error, request);
   if (statusCode === 500)
     request.log.error({ err: error, route: request.routeOptions.url }, 'Request failed');
+  // Closing with an unread body resets the connection, which hides this response. Node discards the body instead.
+  if (!request.raw.complete && statusCode !== 413) void reply.header('connection', 'keep-alive');
   void reply.code(statusCode).send({ error: code, message, invalidFields } satisfies ErrorResponse);
 }
 
