@@ -11,6 +11,7 @@ import type { TestServices } from '@uptime/test/support/test-services';
 import { groupsTable } from '../../database/tables/groups';
 import { queryIncidents } from '../../database/tables/incidents';
 import { maintenanceWindowsTable } from '../../database/tables/maintenance-windows';
+import { monitorsTable } from '../../database/tables/monitors';
 import { checkMonitorsNow, handleNetworkChange, runDueChecks } from '../checks/run-checks';
 import { publishChanges } from '../commit/commit-changes';
 import { handleNotificationAction } from '../cycle/background-handlers';
@@ -138,6 +139,17 @@ describe('during an incident', () => {
     it('is sent once by the following publications', async () => {
       await publishChanges(services);
       await publishChanges(services);
+
+      expect(getDeliveredTitles(services)).toEqual(['Storefront is down', 'Storefront is back up']);
+    });
+
+    it('is sent after a later failure that never alerts', async () => {
+      await insertRows(services, monitorsTable, [{ ...(await fetchMonitor(services)), mutedUntil: END_AT }]);
+
+      for (const status of [500, 200]) {
+        server.setStatus(status);
+        await checkMonitorsNow(services, ['storefront']);
+      }
 
       expect(getDeliveredTitles(services)).toEqual(['Storefront is down', 'Storefront is back up']);
     });

@@ -22,23 +22,27 @@ export async function buildQueuedRecoveryAlerts(
   return [putSetting(PENDING_RECOVERY_ALERTS_SETTING, [...pendingAlerts, ...alerts])];
 }
 
-/** Keeps the alerts that the OS rejects. Drops those of a deleted incident, or of a subject that is down again. */
+/** Keeps an alert that the OS rejects. One whose subject is down again waits, until that failure's alert replaces it. */
 export async function sendRecoveryAlerts(services: Services): Promise<Change[]> {
   const { database } = services;
   const pendingAlerts = await querySetting(database, PENDING_RECOVERY_ALERTS_SETTING).fetch();
   if (pendingAlerts.length === 0) return [];
-  const unresolvedIncidents = await queryUnresolvedIncidents(database).fetch();
-  const failureTimes = new Map(
-    unresolvedIncidents.map(({ monitorId, groupId, startedAt }) => [monitorId ?? groupId, startedAt]),
+  const failures = await queryUnresolvedIncidents(database).fetch();
+  const failuresBySubjectId = new Map(
+    failures.map((failure) => [failure.monitorId ?? failure.groupId, failure]),
   );
-  const rejectedAlerts: Alert[] = [];
+  const alertedIds = new Set(failures.filter(({ alertedAt }) => alertedAt !== null).map(({ id }) => id));
+
+  const remainingAlerts: Alert[] = [];
   for (const alert of pendingAlerts) {
     const [incident] = await queryIncidentsById(database, [alert.data.incidentId ?? '']).fetch();
     if (!incident?.resolvedAt) continue;
-    const isDownAgain =
-      (failureTimes.get(incident.monitorId ?? incident.groupId) ?? 0) >= incident.resolvedAt;
-    if (!isDownAgain && (await deliverAlert(services, alert, null)) === 'rejected')
-      rejectedAlerts.push(alert);
+    const failure = failuresBySubjectId.get(incident.monitorId ?? incident.groupId);
+    const staysPending =
+      failure !== undefined && failure.startedAt >= incident.resolvedAt
+        ? !alertedIds.has(failure.parentIncidentId ?? failure.id)
+        : (await deliverAlert(services, alert, null)) === 'rejected';
+    if (staysPending) remainingAlerts.push(alert);
   }
-  return [putSetting(PENDING_RECOVERY_ALERTS_SETTING, rejectedAlerts)];
+  return [putSetting(PENDING_RECOVERY_ALERTS_SETTING, remainingAlerts)];
 }
