@@ -15,6 +15,7 @@ it('reports a patched library that Gradle would take prebuilt', () => {
 
   expect(findIneffectivePatches(readFilePatches(), { modules })).toEqual([
     'expo-background-task is patched but prebuilt. Add it to expo.autolinking.android.buildFromSource.',
+    'expo-notifications is patched but prebuilt. Add it to expo.autolinking.android.buildFromSource.',
   ]);
 });
 
