@@ -1,21 +1,7 @@
-import type { HeartbeatState } from '@uptime/core/monitors/heartbeat';
 import { sql } from 'kysely';
 
 import { writeRows } from './bulk-rows';
 import type { Database, InboundMonitorRow } from './schema';
-
-/** The PostgreSQL type of each field that a ping can change. */
-const STATE_TYPES: Record<keyof HeartbeatState, string> = {
-  status: 'text',
-  statusChangedAt: 'bigint',
-  lastPingAt: 'bigint',
-  startedAt: 'bigint',
-  runDurationMs: 'bigint',
-  deadlineAt: 'bigint',
-  lastUnknownPeriod: 'jsonb',
-  detail: 'text',
-};
-const STATE_FIELDS = Object.keys(STATE_TYPES) as (keyof HeartbeatState)[];
 
 export interface VersionedMonitor extends InboundMonitorRow {
   /** PostgreSQL's `xmin` at the time of the read. Every update of the row changes it. */
@@ -122,21 +108,34 @@ export async function saveStatesIfUnchanged(
     return monitors.map((monitor) => monitor[field]);
   }
 
-  const stateArrays = STATE_FIELDS.map(
-    (field) => sql`${listValues(field)}::${sql.raw(STATE_TYPES[field])}[]`,
-  );
-  const stateColumns = sql.join(STATE_FIELDS.map((field) => sql.ref(field)));
   const { rows } = await sql<{ pingTokenHash: string }>`
     WITH claimed AS (
-      SELECT state.*
-      FROM unnest(${listValues('pingTokenHash')}::text[], ${listValues('rowVersion')}::xid[], ${sql.join(stateArrays)})
-        AS state (ping_token_hash, row_version, ${stateColumns})
+      SELECT state.* FROM (
+        SELECT
+          unnest(${listValues('pingTokenHash')}::text[]) AS ping_token_hash,
+          unnest(${listValues('rowVersion')}::xid[]) AS row_version,
+          unnest(${listValues('status')}::text[]) AS status,
+          unnest(${listValues('statusChangedAt')}::bigint[]) AS status_changed_at,
+          unnest(${listValues('lastPingAt')}::bigint[]) AS last_ping_at,
+          unnest(${listValues('startedAt')}::bigint[]) AS started_at,
+          unnest(${listValues('runDurationMs')}::bigint[]) AS run_duration_ms,
+          unnest(${listValues('deadlineAt')}::bigint[]) AS deadline_at,
+          unnest(${listValues('lastUnknownPeriod')}::jsonb[]) AS last_unknown_period,
+          unnest(${listValues('detail')}::text[]) AS detail
+      ) AS state
       JOIN push_monitors AS monitor USING (ping_token_hash)
       WHERE monitor.xmin = state.row_version
       FOR NO KEY UPDATE OF monitor SKIP LOCKED
     )
-    UPDATE push_monitors AS monitor
-    SET (${stateColumns}) = (${sql.join(STATE_FIELDS.map((field) => sql.ref(`claimed.${field}`)))})
+    UPDATE push_monitors AS monitor SET
+      status = claimed.status,
+      status_changed_at = claimed.status_changed_at,
+      last_ping_at = claimed.last_ping_at,
+      started_at = claimed.started_at,
+      run_duration_ms = claimed.run_duration_ms,
+      deadline_at = claimed.deadline_at,
+      last_unknown_period = claimed.last_unknown_period,
+      detail = claimed.detail
     FROM claimed WHERE monitor.ping_token_hash = claimed.ping_token_hash
     RETURNING monitor.ping_token_hash
   `.execute(database);

@@ -1,4 +1,4 @@
-import { setImmediate } from 'node:timers/promises';
+import { EventEmitter, once } from 'node:events';
 
 import { createBatcher, createKeyedBatcher } from './batcher';
 
@@ -24,16 +24,15 @@ it('runs the next batch after one has failed', async () => {
 });
 
 it("runs another key's batch while one key has a slow batch and a waiting one", async () => {
-  const addToSharedBatch = createBatcher(
-    (batches: string[][]) =>
-      batches.flat().includes('slow') ? new Promise(() => undefined) : Promise.resolve('stored'),
-    2,
-  );
+  const batchEvents = new EventEmitter();
+  const addToSharedBatch = createBatcher((batches: string[][]) => {
+    batchEvents.emit('start');
+    return batches.flat().includes('slow') ? new Promise(() => undefined) : Promise.resolve('stored');
+  }, 2);
   const addItem = createKeyedBatcher(addToSharedBatch);
   void addItem(1, 'slow');
-  await setImmediate();
+  await once(batchEvents, 'start');
   void addItem(1, 'slow');
-  await setImmediate();
 
   await expect(addItem(2, 'fast')).resolves.toBe('stored');
 });

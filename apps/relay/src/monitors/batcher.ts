@@ -1,3 +1,5 @@
+import { setImmediate } from 'node:timers/promises';
+
 /**
  * Returns a function that adds an item to the next batch and resolves with that batch's result. At most
  * `maxConcurrency` batches run at a time, so an item waits only for one of them, and batches grow with the load.
@@ -10,7 +12,9 @@ export function createBatcher<Item, Result>(
   let nextBatch: { items: Item[]; result: Promise<Result> } | null = null;
 
   async function runWhenSlotIsFree(items: Item[]): Promise<Result> {
-    await (activeBatchEnds.size < maxConcurrency ? Promise.resolve() : Promise.race(activeBatchEnds));
+    if (activeBatchEnds.size >= maxConcurrency) await Promise.race(activeBatchEnds);
+    // Lets the other requests of this event loop iteration join.
+    await setImmediate();
     nextBatch = null;
     const result = runBatch(items);
     const batchEnd: Promise<unknown> = Promise.allSettled([result]).then(() =>

@@ -47,7 +47,7 @@ function convertToPlainText(output: string): string {
 /** A job's error is at the end of its output, so a long message gives its last line, a blank line and its end. */
 function formatDetail(message: string, label: string): string {
   // The first cut bounds the work for a large body.
-  const text = convertToPlainText(truncateStart(message.trim(), 4 * MAX_PING_MESSAGE_LENGTH));
+  const text = convertToPlainText(truncateStart(message.trim(), 2 * MAX_PING_MESSAGE_LENGTH));
   if (text === '') return label;
   const prefix = label && `${label}: `;
   const maxLength = text.includes('\n') ? MAX_HEADLINE_LENGTH : MAX_PING_MESSAGE_LENGTH - prefix.length;

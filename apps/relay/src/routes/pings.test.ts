@@ -1,3 +1,4 @@
+import { applyDeadline, applyPing, createHeartbeat } from '@uptime/core/monitors/heartbeat';
 import {
   listPushTitles,
   START_TIME,
@@ -54,6 +55,22 @@ it('stores a script report with characters that PostgreSQL rejects', async () =>
   await fetchJson(`${relay.url}/script/${getPingToken('backup')}`, { method: 'POST', body });
 
   expect(await device.getIncidents()).toMatchObject([{ state: 'open', detail: 'Disk full \uFFFD' }]);
+});
+
+it('stores every field that applyPing computes for a ping that affects no incident', async () => {
+  const outage = { startAt: START_TIME, endAt: START_TIME + 100_000 };
+  const created = createHeartbeat({ intervalSec: 60, graceSec: 30, cron: null }, START_TIME);
+  const started = applyPing(applyDeadline(created, [outage], outage.endAt), { kind: 'start' }, outage.endAt);
+  const expected = applyPing(started, { kind: 'success', detail: 'Done' }, outage.endAt + 1000);
+  await relay.simulateOutage(100_000);
+  await sendPing(relay, 'backup', '/start');
+  await relay.advanceTime(1000);
+
+  await sendPing(relay, 'backup', '?msg=Done');
+
+  expect(await relay.jobContext.database.selectFrom('pushMonitors').selectAll().execute()).toMatchObject([
+    expected,
+  ]);
 });
 
 it('answers /log with 200', async () => {
