@@ -13,23 +13,23 @@ import { SignInSheet } from './sign-in-sheet';
 
 interface ReadingStatusProps {
   connection: ConnectionView;
-  remote: ServerReading<unknown>;
+  reading: ServerReading<unknown>;
   /** Replaces the spinner. */
   placeholder?: ReactNode;
 }
 
-/** Shows why `remote` has no value: a sign-in prompt, loading, a failed connection or a failed command. */
-export function ReadingStatus({ connection, remote, placeholder }: ReadingStatusProps): ReactNode {
-  const retryAction = useAction(remote.refresh);
-  if (remote.value !== undefined) return null;
+/** Shows why `reading` has no value: a sign-in prompt, loading, a failed connection or a failed command. */
+export function ReadingStatus({ connection, reading, placeholder }: ReadingStatusProps): ReactNode {
+  const retryAction = useAction(reading.refresh);
+  if (reading.value !== undefined) return null;
   if (connection.failure !== null) return <ConnectionFailureNotice connection={connection} />;
-  if (remote.errorMessage !== undefined) {
+  if (reading.errorMessage !== undefined) {
     return (
       <Banner
         tone="down"
         icon={CircleAlert}
         title="The server reported a problem"
-        message={remote.errorMessage}
+        message={reading.errorMessage}
         isLoading={retryAction.isRunning}
         action={{ label: 'Try again', onPress: retryAction.run }}
       />

@@ -89,13 +89,13 @@ export function ContainerSections({
 function ContainerList({ server }: { server: Server }): ReactNode {
   const connection = useServerConnection(server.id);
   const { client } = connection;
-  const remote = useServerReading(client, loadContainers);
-  const refreshAction = useServerRefresh(connection, [remote.refresh]);
-  const result = remote.value;
+  const reading = useServerReading(client, loadContainers);
+  const refreshAction = useServerRefresh(connection, [reading.refresh]);
+  const result = reading.value;
   const containers = result?.status === 'ok' ? result.containers : [];
   const notices = (
     <>
-      <ReadingStatus connection={connection} remote={remote} />
+      <ReadingStatus connection={connection} reading={reading} />
       {result && containers.length === 0 && (
         <ContainerNotice type={result.status === 'ok' ? 'empty' : result.status} connection={connection} />
       )}
@@ -106,7 +106,7 @@ function ContainerList({ server }: { server: Server }): ReactNode {
   return (
     <StackScreen
       title="Containers"
-      subtitle={<ReadingSubtitle serverName={server.name} readAt={remote.readAt} />}
+      subtitle={<ReadingSubtitle serverName={server.name} readAt={reading.readAt} />}
     >
       {client !== null && containers.length > 0 ? (
         <ContainerSections
@@ -115,7 +115,7 @@ function ContainerList({ server }: { server: Server }): ReactNode {
           containers={containers}
           header={notices}
           refreshAction={refreshAction}
-          onChanged={remote.refresh}
+          onChanged={reading.refresh}
         />
       ) : (
         <ScreenScroll refreshAction={refreshAction}>{notices}</ScreenScroll>

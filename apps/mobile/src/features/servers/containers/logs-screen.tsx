@@ -72,13 +72,13 @@ function ContainerLogs({ server }: { server: Server }): ReactNode {
       loadContainerLogs(services, client, { name, runtime }, signal),
     [name, runtime],
   );
-  const remote = useServerReading(connection.client, readLogs, { shouldPoll: false });
-  const refreshAction = useServerRefresh(connection, [remote.refresh]);
-  const result = remote.value;
+  const reading = useServerReading(connection.client, readLogs, { shouldPoll: false });
+  const refreshAction = useServerRefresh(connection, [reading.refresh]);
+  const result = reading.value;
   return (
     <StackScreen
       title={result?.status === 'ok' ? result.container.name : 'Logs'}
-      subtitle={<ReadingSubtitle serverName={server.name} readAt={remote.readAt} />}
+      subtitle={<ReadingSubtitle serverName={server.name} readAt={reading.readAt} />}
       action={
         <IconButton
           icon={RefreshCw}
@@ -111,13 +111,13 @@ function ContainerLogs({ server }: { server: Server }): ReactNode {
             <ContainerButtons
               client={connection.client}
               container={result.container}
-              onChanged={remote.refresh}
+              onChanged={reading.refresh}
             />
           </View>
         </KeyboardAvoidingView>
       ) : (
         <ScreenScroll>
-          <ReadingStatus connection={connection} remote={remote} />
+          <ReadingStatus connection={connection} reading={reading} />
           {result && result.status !== 'ok' && (
             <ContainerNotice type={result.status} connection={connection} />
           )}

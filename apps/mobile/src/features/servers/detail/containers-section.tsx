@@ -27,7 +27,7 @@ export function ContainersSection({ connection, containers }: ContainersSectionP
   if (result?.status !== 'ok' || result.containers.length === 0) {
     return (
       <Section title="Containers">
-        <ReadingStatus connection={connection} remote={containers} />
+        <ReadingStatus connection={connection} reading={containers} />
         {result && <Banner {...CONTAINER_NOTICES[result.status === 'ok' ? 'empty' : result.status]} />}
       </Section>
     );

@@ -158,7 +158,7 @@ function ServerDetail({ server }: { server: Server }): ReactNode {
         {wakeState.status !== 'waiting' && (
           <ReadingStatus
             connection={connection}
-            remote={diagnostics}
+            reading={diagnostics}
             placeholder={<UsageGaugesPlaceholder />}
           />
         )}

@@ -57,7 +57,7 @@ function Diagnostics({ server }: { server: Server }): ReactNode {
       <ScreenScroll refreshAction={refreshAction}>
         <ReadingStatus
           connection={connection}
-          remote={diagnostics}
+          reading={diagnostics}
           placeholder={<UsageGaugesPlaceholder />}
         />
         {report && (
