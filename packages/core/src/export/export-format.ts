@@ -27,7 +27,7 @@ const urlWithoutCredentialsSchema = z.url().regex(/^https?:\/\/[^/@]+(\/|$)/);
 
 /**
  * An edited file bypasses the form's rules. An invalid URL throws wherever its host is read, and one invalid
- * schedule makes the relay reject the upload of every push monitor.
+ * schedule makes the relay reject the upload of every inbound monitor.
  */
 function isRestorableConfig(config: MonitorConfig): boolean {
   if (config.type === 'http') return urlWithoutCredentialsSchema.safeParse(config.url).success;

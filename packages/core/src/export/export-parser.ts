@@ -135,7 +135,7 @@ async function parseDocument(
   };
 }
 
-/** Parses a plain export, and gives each push monitor a token from `createToken`. Rejects with `UserFacingError`. */
+/** Parses a plain export, and gives each inbound monitor a token from `createToken`. Rejects with `UserFacingError`. */
 export async function parseExport(
   readChunks: ReadChunks,
   createToken: () => string,

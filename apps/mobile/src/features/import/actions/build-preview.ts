@@ -72,7 +72,7 @@ function validateEntry(entry: MonitorEntry, timeZone: string, hasRelay: boolean)
   return { kind: 'new', monitor, groupName, warnings: [...entry.warnings, ...warnings] };
 }
 
-/** A push monitor has no target, so its name identifies it. */
+/** An inbound monitor has no target, so its name identifies it. */
 function getTargetKey({ name, config }: NamedConfig): string {
   if (config.type === 'http') return config.url;
   return `${config.type} ${isCheckConfig(config) ? formatTarget(config) : name.toLowerCase()}`;

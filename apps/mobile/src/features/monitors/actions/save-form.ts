@@ -24,7 +24,7 @@ async function resolveAllowedNetworks(
 export const NO_RELAY_MESSAGE =
   'Heartbeats and scripts report to a relay, and this build of the app has none.';
 
-/** The relay rejects a whole upload that exceeds its limit, which would block changes to every push monitor. */
+/** The relay rejects a whole upload that exceeds its limit, which would block changes to every inbound monitor. */
 export async function assertRelayCapacity({ config, database }: Services, addedCount: number): Promise<void> {
   if (addedCount === 0) return;
   if (config.relayUrl === null) throw new UserFacingError(NO_RELAY_MESSAGE);
