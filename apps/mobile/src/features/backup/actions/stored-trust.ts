@@ -3,9 +3,8 @@ import type { Integration } from '@uptime/core/monitors/integration';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import {
   canPinCertificate,
-  type HttpConfig,
   type MonitorConfig,
-  type TlsConfig,
+  type PinnableConfig,
 } from '@uptime/core/monitors/monitor-config';
 import type { Server } from '@uptime/core/servers/server';
 
@@ -13,14 +12,11 @@ function formatAddress({ host, port }: { host: string; port: number }): string {
   return `${host.toLowerCase()}:${port}`;
 }
 
-function getPinnedAddress(config: HttpConfig | TlsConfig): string {
+function getPinnedAddress(config: PinnableConfig): string {
   return config.type === 'http' ? new URL(config.url).origin : formatAddress(config);
 }
 
-function findStoredPin(
-  config: HttpConfig | TlsConfig,
-  storedConfig: MonitorConfig | undefined,
-): string | null {
+function findStoredPin(config: PinnableConfig, storedConfig: MonitorConfig | undefined): string | null {
   if (!canPinCertificate(storedConfig) || storedConfig.pinnedFingerprint === null) return null;
   return getPinnedAddress(config) === getPinnedAddress(storedConfig) ? storedConfig.pinnedFingerprint : null;
 }

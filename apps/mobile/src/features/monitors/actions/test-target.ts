@@ -1,6 +1,11 @@
 import { getUrlEndpoint } from '@uptime/core/endpoint';
 import type { CheckReport } from '@uptime/core/monitors/check-result';
-import type { CheckConfig, HttpSecrets, TlsConfig } from '@uptime/core/monitors/monitor-config';
+import {
+  canPinCertificate,
+  type CheckConfig,
+  type HttpSecrets,
+  type TlsConfig,
+} from '@uptime/core/monitors/monitor-config';
 
 import { checkTarget } from '../../../engine/checks/check-monitor';
 import { getNetworkReport } from '../../../engine/checks/connectivity';
@@ -15,7 +20,7 @@ export interface TestReport extends CheckReport {
 /** Returns a check of the certificate that `config` connects with, or null when it uses no TLS. */
 export function getCertificateConfig(config: MonitorTarget['config'] | undefined): TlsConfig | null {
   if (config?.type === 'tls') return config;
-  if (config?.type !== 'http' || !config.url.startsWith('https:')) return null;
+  if (!canPinCertificate(config) || !config.url.startsWith('https:')) return null;
   const { url, pinnedFingerprint } = config;
   return { type: 'tls', ...getUrlEndpoint(url), certificateWarningDays: 0, pinnedFingerprint };
 }
