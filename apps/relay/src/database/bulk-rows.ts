@@ -9,9 +9,10 @@ function convertToSnakeCase(name: string): string {
   return name.replace(/[A-Z]/g, (letter) => `_${letter.toLowerCase()}`);
 }
 
-/** PostgreSQL rejects NUL characters and unpaired surrogates. */
-function replaceInvalidCharacters(_key: string, value: unknown): unknown {
-  return typeof value === 'string' ? value.replace(/[\0\p{Surrogate}]/gu, '\uFFFD') : value;
+/** PostgreSQL rejects NUL characters and unpaired surrogates, which `JSON.stringify` writes as escapes. */
+function replaceInvalidCharacters(json: string): string {
+  // An escaped backslash matches too, so that the text after it is not read as an escape.
+  return json.replace(/\\(?:\\|u0000|ud[\da-f]{3})/g, (escape) => (escape === '\\\\' ? escape : '\uFFFD'));
 }
 
 function listColumns(names: readonly string[], tableName?: string): RawBuilder<unknown> {
@@ -23,11 +24,13 @@ export function buildRowSet<Name extends keyof Tables>(
   table: Name,
   rows: readonly Partial<Insertable<Tables[Name]>>[],
 ): RawBuilder<unknown> {
-  const columnNames = new Map(Object.keys(rows[0] ?? {}).map((key) => [key, convertToSnakeCase(key)]));
-  const records = rows.map((row) =>
-    Object.fromEntries(Object.entries(row).map(([key, value]) => [columnNames.get(key), value])),
-  );
-  const json = JSON.stringify(records, replaceInvalidCharacters);
+  const columns = Object.keys(rows[0] ?? {}).map((key) => ({ key, columnName: convertToSnakeCase(key) }));
+  const records = rows.map((row: Record<string, unknown>) => {
+    const record: Record<string, unknown> = {};
+    for (const { key, columnName } of columns) record[columnName] = row[key];
+    return record;
+  });
+  const json = replaceInvalidCharacters(JSON.stringify(records));
   return sql`jsonb_populate_recordset(NULL::${sql.table(table)}, ${json})`;
 }
 

@@ -57,6 +57,12 @@ it('stores a script report with characters that PostgreSQL rejects', async () =>
   expect(await device.getIncidents()).toMatchObject([{ state: 'open', detail: 'Disk full \uFFFD' }]);
 });
 
+it('keeps a message that only looks like a JSON escape', async () => {
+  await sendPing(relay, 'backup', '/fail', { method: 'POST', body: 'C:\\ud800\\\\u0000' });
+
+  expect(await device.getIncidents()).toMatchObject([{ detail: 'C:\\ud800\\\\u0000' }]);
+});
+
 it('stores every field that applyPing computes for a ping that affects no incident', async () => {
   const outage = { startAt: START_TIME, endAt: START_TIME + 100_000 };
   const created = createHeartbeat({ intervalSec: 60, graceSec: 30, cron: null }, START_TIME);

@@ -108,11 +108,14 @@ export function getMaintenanceEndAt(
   schedules: readonly MaintenanceSchedule[],
   timestamp: number,
 ): number | null {
-  const endTimes = schedules.flatMap((schedule) => {
+  // The relay calls this for every monitor of a group, so it allocates nothing.
+  let endAt: number | null = null;
+  for (const schedule of schedules) {
     const occurrence = getNextOccurrence(schedule, timestamp);
-    return occurrence !== null && occurrence.startAt <= timestamp ? [occurrence.endAt] : [];
-  });
-  return endTimes.length === 0 ? null : Math.max(...endTimes);
+    if (occurrence !== null && occurrence.startAt <= timestamp)
+      endAt = Math.max(endAt ?? 0, occurrence.endAt);
+  }
+  return endAt;
 }
 
 export function isInMaintenance(schedules: readonly MaintenanceSchedule[], timestamp: number): boolean {
