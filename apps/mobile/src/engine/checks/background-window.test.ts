@@ -141,6 +141,22 @@ describe('with 20 monitors on an unresponsive host', () => {
   });
 });
 
+it('checks a sixth port in the run after five ports of its host have timed out', async () => {
+  const buildPortMonitor = (id: string, port: number, index: number) =>
+    buildHostMonitor(id, {
+      config: buildHttpConfig({ url: `http://nas.home.arpa:${port}/${id}` }),
+      createdAt: START_AT + index,
+    });
+  await insertRows(services, monitorsTable, [
+    ...Array.from({ length: 20 }, (_, index) => buildPortMonitor(`app-${index}`, 8000 + (index % 5), index)),
+    buildPortMonitor('refused-0', 9000, 20),
+  ]);
+  await runBackgroundWindow();
+  services.clock.advanceTime(15 * MINUTE_MS);
+
+  expect(await runBackgroundWindow()).toContain('refused-0 is down');
+});
+
 it("confirms a quick failure ahead of its host's queued checks", async () => {
   await insertRows(services, monitorsTable, [
     buildHostMonitor('refused-0', { createdAt: 0 }),
@@ -171,10 +187,10 @@ describe('with a dependency that is not due and times out', () => {
     expect(await runBackgroundWindow()).toEqual(['router is down']);
   });
 
-  it('alerts for a slow failure before the background window ends', async () => {
+  it('alerts only for the dependency after a slow failure', async () => {
     await insertMonitors('app');
 
-    expect(await runBackgroundWindow()).toEqual(['app is down']);
+    expect(await runBackgroundWindow()).toEqual(['router is down']);
   });
 
   it('alerts only for the dependency after a slow failure in the foreground', async () => {

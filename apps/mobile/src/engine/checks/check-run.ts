@@ -44,6 +44,8 @@ async function fetchDependencies({ database }: Services): Promise<Dependencies> 
 interface RunState extends CheckRun {
   /** The monitors whose check this run has started or joined. */
   monitorIds: Set<string>;
+  /** The monitors that have added their related checks. Each does so once, or two could check each other forever. */
+  changedMonitorIds: Set<string>;
   startedChecks: RunningCheck[];
   /** What the run has yet to await. A check can add to it. */
   pendingSteps: Promise<void>[];
@@ -138,7 +140,9 @@ async function addRelatedChecks(
   outcome: Outcome,
   run: RunState,
 ): Promise<void> {
-  if (run.signal.aborted || !isFailureChange(monitor, outcome)) return;
+  if (run.signal.aborted || !isFailureChange(monitor, outcome) || run.changedMonitorIds.has(monitor.id))
+    return;
+  run.changedMonitorIds.add(monitor.id);
   const { graph } = await run.dependencies;
   run.refreshableMonitors ??= fetchRefreshableMonitors(services);
   const relatedIds = listRelatedIds(graph, await run.refreshableMonitors, monitor, outcome, run.monitorIds);
@@ -171,14 +175,15 @@ export async function runChecks(
   const cancelTimer = services.clock.setTimer(publishPartialResults, PUBLISH_TIMEOUT_MS);
   await runUntilSuspended(services, backgroundSignal, async (signal) => {
     signal.addEventListener('abort', () => startedChecks.forEach(({ controller }) => controller.abort()));
-    const connectivity = createConnectivity(services);
+    const dependencies = fetchDependencies(services);
     const run: RunState = {
       signal,
-      connectivity,
+      connectivity: createConnectivity(services),
       monitorIds: new Set(),
+      changedMonitorIds: new Set(),
       startedChecks,
-      pendingSteps: [],
-      dependencies: fetchDependencies(services),
+      pendingSteps: [awaitAndReportErrors(services, [dependencies])],
+      dependencies,
     };
     addChecks(services, monitors, run);
     while (run.pendingSteps.length > 0) await Promise.all(run.pendingSteps.splice(0));

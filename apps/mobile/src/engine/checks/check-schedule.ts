@@ -8,7 +8,7 @@ import { getNextCheckAt, isMonitorActive, type Monitor } from '@uptime/core/moni
 import { queryUnresolvedIncidents } from '../../database/tables/incidents';
 import { queryMonitors } from '../../database/tables/monitors';
 import type { Services } from '../../services/services';
-import { fetchAncestorGraph, queryEffectiveWindows } from '../context/dependencies';
+import { fetchAncestorGraph, fetchEffectiveGraph, queryEffectiveWindows } from '../context/dependencies';
 import { isStorageWritable } from '../delivery/app-failures';
 import type { CheckedMonitor } from './check-monitor';
 
@@ -55,9 +55,13 @@ function getScheduledAlertTimes(incidents: readonly PhoneIncident[], maxDueAt: n
 
 /**
  * Returns the monitors whose interval has passed, those of a group in which the relay has found a failure since
- * their last check, and those about to alert together with their ancestors.
+ * their last check, and those about to alert together with their ancestors. A background run also gets every
+ * dependency, because it is too short to confirm a dependency's timeout after that of its dependent.
  */
-export async function fetchDueMonitors(services: Services): Promise<CheckedMonitor[]> {
+export async function fetchDueMonitors(
+  services: Services,
+  { isBackgroundRun }: { isBackgroundRun: boolean },
+): Promise<CheckedMonitor[]> {
   const { database, clock } = services;
   const monitors = await fetchScheduledMonitors(services);
   const incidents = await queryUnresolvedIncidents(database).fetch();
@@ -69,6 +73,7 @@ export async function fetchDueMonitors(services: Services): Promise<CheckedMonit
   );
   const graph = await fetchAncestorGraph(database, alertingMonitors);
   const urgentIds = new Set(alertingMonitors.flatMap(({ id }) => [id, ...listAncestorIds(graph, id)]));
+  if (isBackgroundRun) for (const id of (await fetchEffectiveGraph(database)).values()) urgentIds.add(id);
   const relayFailureTimes = new Map(
     incidents
       .filter(({ owner, groupId, startedAt }) => owner === 'relay' && groupId !== null && startedAt <= now)

@@ -9,9 +9,9 @@ import { runChecks } from './check-run';
 import { fetchDueMonitors, fetchScheduledMonitors, isCheckedMonitor } from './check-schedule';
 import { getNetworkReport } from './connectivity';
 
-export async function runDueChecks(services: Services, signal?: AbortSignal): Promise<void> {
-  const monitors = await fetchDueMonitors(services);
-  if (monitors.length > 0) await runChecks(services, monitors, signal);
+export async function runDueChecks(services: Services, backgroundSignal?: AbortSignal): Promise<void> {
+  const monitors = await fetchDueMonitors(services, { isBackgroundRun: backgroundSignal !== undefined });
+  if (monitors.length > 0) await runChecks(services, monitors, backgroundSignal);
 }
 
 export async function runAllChecks(services: Services, signal?: AbortSignal): Promise<void> {

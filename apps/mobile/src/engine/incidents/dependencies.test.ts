@@ -1,3 +1,4 @@
+import { sumDurations } from '@uptime/core/history/uptime';
 import { getDisplayStatus } from '@uptime/core/monitors/display-status';
 import type { MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
 import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
@@ -9,6 +10,7 @@ import { fetchMonitor, getDeliveredTitles, insertHttpMonitor, insertRows } from 
 import { createTestServices } from '@uptime/test/support/sqlite-services';
 import type { TestServices } from '@uptime/test/support/test-services';
 
+import { queryHourlyAggregates } from '../../database/tables/hourly-aggregates';
 import { queryUnresolvedIncidents } from '../../database/tables/incidents';
 import { maintenanceWindowsTable } from '../../database/tables/maintenance-windows';
 import { checkMonitorsNow, handleNetworkChange, runDueChecks } from '../checks/run-checks';
@@ -137,6 +139,20 @@ describe('when the failure of a dependent is found before that of its dependency
     expect(getDeliveredTitles(services)).toEqual(['Router is down']);
   });
 
+  it('stops checking the two in turn when no result can be stored', async () => {
+    services.networkInfo.setNetworkState(NO_NETWORK);
+    await handleNetworkChange(services);
+    services.networkInfo.setNetworkState(HOME_NETWORK);
+    routerServer.setStatus(200);
+    routerServer.requests.length = 0;
+    services.crashReporter.reportError = () => {};
+    jest.spyOn(services.database, 'write').mockRejectedValue(new Error('The disk is full'));
+
+    await checkMonitorsNow(services, ['router']);
+
+    expect(routerServer.requests.length).toBeLessThanOrEqual(2);
+  });
+
   it('sends no alert when the dependent is checked first after an offline period', async () => {
     services.networkInfo.setNetworkState(NO_NETWORK);
     await handleNetworkChange(services);
@@ -177,6 +193,17 @@ describe("a dependency's maintenance window", () => {
     await setMonitorsPaused(services, ['router'], true);
 
     expect(await fetchDisplayStatus('nas')).toBe('up');
+  });
+
+  it("is left out of a dependent's uptime", async () => {
+    nasServer.setStatus(500);
+    await checkMonitorsNow(services, ['nas']);
+    services.clock.advanceTime(10 * MINUTE_MS);
+
+    await checkMonitorsNow(services, ['nas']);
+
+    const aggregates = await queryHourlyAggregates(services.database, 'nas', 0).fetch();
+    expect(sumDurations(aggregates).downMs).toBe(0);
   });
 
   it('keeps a dependent from opening an incident', async () => {

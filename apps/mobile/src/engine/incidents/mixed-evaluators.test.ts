@@ -1,12 +1,19 @@
 import { HOUR_MS, MINUTE_MS } from '@uptime/core/time';
-import { buildGroup } from '@uptime/dev/builders';
+import { buildGroup, START_AT } from '@uptime/dev/builders';
 import type { HttpServer } from '@uptime/dev/servers/targets/http-server';
-import { type RelayFixture, startHeartbeatFixture } from '@uptime/test/support/relay-services';
+import {
+  buildHeartbeatMonitor,
+  HEARTBEAT_CONFIG,
+  type RelayFixture,
+  startHeartbeatFixture,
+} from '@uptime/test/support/relay-services';
 import { fetchMonitor, getDeliveredTitles, insertHttpMonitor, insertRows } from '@uptime/test/support/seed';
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { groupsTable } from '../../database/tables/groups';
 import { queryUnresolvedIncidents } from '../../database/tables/incidents';
+import { maintenanceWindowsTable } from '../../database/tables/maintenance-windows';
+import { monitorsTable } from '../../database/tables/monitors';
 import { checkMonitorsNow, runDueChecks } from '../checks/run-checks';
 import { publishChanges } from '../commit/commit-changes';
 import { acknowledgeIncidents } from '../edits/silence-alerts';
@@ -134,4 +141,20 @@ describe('an HTTP monitor that depends on a failing heartbeat', () => {
 
     expect(await queryUnresolvedIncidents(services.database).fetch()).toContainEqual(relayIncident);
   });
+});
+
+it("sends no push for a heartbeat during its dependency's maintenance", async () => {
+  const config = { ...HEARTBEAT_CONFIG, pingToken: 'ping-token-of-router__' };
+  await insertRows(services, monitorsTable, [
+    buildHeartbeatMonitor({ id: 'router', config, intervalSec: 3600 }),
+  ]);
+  const schedule = { kind: 'once', startAt: START_AT, endAt: START_AT + HOUR_MS } as const;
+  await insertRows(services, maintenanceWindowsTable, [
+    { id: 'upgrade', name: 'Upgrade', schedule, monitorIds: ['router'], groupIds: [] },
+  ]);
+  await updateMonitors(services, ['backup'], () => ({ dependsOnMonitorId: 'router' }));
+
+  await failBothMonitors();
+
+  expect(fixture.relay.apns.pushes).toEqual([]);
 });
