@@ -12,6 +12,7 @@ import {
   isStorageWritable,
   probeAppFailures,
 } from '../delivery/app-failures';
+import { retryProfileWarning } from '../geofences/geofence-events';
 import { activateUnmonitoredProfiles } from '../geofences/sync-geofences';
 import { pruneHistory } from '../history/retention';
 import { activateCompletedPurchase } from '../plan/verify-plan';
@@ -45,6 +46,7 @@ export async function runMonitoringCycle(services: Services, signal?: AbortSigna
     syncIntegrations(services, signal),
     uploadPendingChanges(services).then(() => syncWithRelay(services)),
     retryRelayDeletion(services),
+    retryProfileWarning(services),
   ]);
   if (!signal?.aborted) await awaitAndReportErrors(services, [clearRecoveredFailures(services)]);
   await awaitAndReportErrors(services, [publishChanges(services), uploadPendingChanges(services)]);

@@ -60,16 +60,20 @@ function executeSql(sql: string): Promise<void> {
   return services.database.adapter.unsafeExecute({ sqls: [[sql, []]] });
 }
 
-/** Stops the database from growing, and uses up the free space in the pages of `check_results`. */
+/**
+ * Stops the database from growing, and uses up the free space in the pages of `check_results`. Large rows take the
+ * free pages first, because many small ones can fill a page of an index while the table still has room.
+ */
 async function fillDatabase(): Promise<void> {
   await executeSql('pragma max_page_count = 1');
-  async function insertResults(): Promise<void> {
+  async function insertResults(blobBytes: number): Promise<void> {
     for (let index = 0; index < 10_000; index += 1)
       await executeSql(
-        'insert into check_results (id, detail) values (hex(randomblob(8)), hex(randomblob(32)))',
+        `insert into check_results (id, detail) values (hex(randomblob(8)), hex(randomblob(${blobBytes})))`,
       );
   }
-  await expect(insertResults()).rejects.toMatchObject({ code: 'SQLITE_FULL' });
+  for (const blobBytes of [16_384, 1024, 32])
+    await expect(insertResults(blobBytes)).rejects.toMatchObject({ code: 'SQLITE_FULL' });
 }
 
 function freeDiskSpace(): Promise<void> {
@@ -201,6 +205,17 @@ describe('with a full database and a failing target that was up', () => {
 
       expect(getDeliveredTitles(services).at(-1)).toBe('Monitoring has stopped');
     });
+  });
+
+  it('repeats a rejected notice of the recovery', async () => {
+    await runCycles(1);
+    await freeDiskSpace();
+    server.setStatus(200);
+    jest.spyOn(services.notifications, 'presentAlert').mockRejectedValueOnce(new Error('Rejected'));
+
+    await runCycles(3);
+
+    expect(getDeliveredTitles(services)).toEqual(['Monitoring has stopped', 'Monitoring works again']);
   });
 
   it('checks a monitor that is not due after its result was lost', async () => {

@@ -145,18 +145,25 @@ export function isStorageWritable(services: Services): boolean {
   return !failureIds.has('storage') || recoveringIds.has('storage');
 }
 
-/** Call it once the statuses are current again, because the stored ones stop showing as stale. */
-export async function clearRecoveredFailures(services: Services): Promise<void> {
-  const { failureIds, notifiedIds, recoveringIds, listeners } = getState(services);
-  if (recoveringIds.size === 0) return;
-  for (const failureId of recoveringIds) {
+/** The failures stay notified while the OS rejects the notice of their end, so that the next cycle sends it again. */
+async function notifyRecovery(services: Services): Promise<void> {
+  const { failureIds, notifiedIds } = getState(services);
+  const recoveredIds = [...notifiedIds].filter((id) => !failureIds.has(id));
+  if (recoveredIds.length === 0) return;
+  if (failureIds.size === 0 && (await deliverAlert(services, RECOVERY_ALERT, null)) === 'rejected') return;
+  for (const failureId of recoveredIds) {
     services.flagStore.removeFlag(failureId);
-    failureIds.delete(failureId);
     notifiedIds.delete(failureId);
   }
+}
+
+/** Call it once the statuses are current again, because the stored ones stop showing as stale. */
+export async function clearRecoveredFailures(services: Services): Promise<void> {
+  const { failureIds, recoveringIds, listeners } = getState(services);
+  for (const failureId of recoveringIds) failureIds.delete(failureId);
+  if (recoveringIds.size > 0) listeners.forEach((listener) => listener());
   recoveringIds.clear();
-  listeners.forEach((listener) => listener());
-  if (failureIds.size === 0) await deliverAlert(services, RECOVERY_ALERT, null);
+  await runExclusive(services, COLLAPSE_ID, () => notifyRecovery(services));
 }
 
 async function reportStepError(services: Services, error: unknown): Promise<void> {

@@ -14,6 +14,7 @@ import { getDeliveredTitles, insertRows, startTestHttpServer } from '@uptime/tes
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { monitorsTable } from '../../database/tables/monitors';
+import { runMonitoringCycle } from '../cycle/monitoring-cycle';
 import { runWithRelayLock } from '../relay/relay-session';
 import { uploadPendingChanges } from '../relay/relay-sync';
 
@@ -64,6 +65,18 @@ describe('a crossing while the relay is unavailable', () => {
     const services = await createServices(['backup']);
 
     await services.location.moveTo(AWAY_POSITION);
+
+    expect(getDeliveredTitles(services)).toEqual(['Real-time alerts are not on yet']);
+  });
+
+  it('says so once in later cycles when the OS rejects the notification', async () => {
+    const services = await createServices(['backup']);
+    services.crashReporter.reportError = () => {};
+    jest.spyOn(services.notifications, 'presentAlert').mockRejectedValueOnce(new Error('Rejected'));
+    await services.location.moveTo(AWAY_POSITION);
+
+    await runMonitoringCycle(services);
+    await runMonitoringCycle(services);
 
     expect(getDeliveredTitles(services)).toEqual(['Real-time alerts are not on yet']);
   });

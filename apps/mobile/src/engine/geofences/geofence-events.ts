@@ -3,11 +3,13 @@ import { applyGeofenceSide, isActiveOnSide } from '@uptime/core/automation/profi
 import { hasPaidFeatures } from '@uptime/core/entitlements';
 import { hasRealTimeAlerts, isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { isMonitorActive } from '@uptime/core/monitors/monitor';
+import { z } from 'zod';
 
 import { queryIntegrations } from '../../database/tables/integrations';
 import { queryMonitors } from '../../database/tables/monitors';
 import { profilesTable, queryProfiles } from '../../database/tables/profiles';
-import { putRow, runTransaction } from '../../database/transaction';
+import { defineSetting, putSetting, querySetting } from '../../database/tables/settings';
+import { applyChanges, putRow, runTransaction } from '../../database/transaction';
 import type { GeofenceEvent } from '../../services/location';
 import type { Services } from '../../services/services';
 import { publishChanges } from '../commit/commit-changes';
@@ -19,6 +21,9 @@ import { buildRegion, fetchGeofenceState, hasGeofence, putGeofenceState } from '
 
 // iOS runs the app for about 10 s after a crossing, which ends before a request to the relay times out.
 const WARNING_DELAY_MS = 7000;
+
+/** The id of the profile whose warning the OS has rejected. */
+const PENDING_WARNING_SETTING = defineSetting('pendingProfileWarning', z.string().nullable(), null);
 
 /** Returns the profile if the event switched it. */
 async function storeEvent(services: Services, { regionId, side }: GeofenceEvent): Promise<Profile | null> {
@@ -60,13 +65,25 @@ async function warnUnlessAccepted(
   if (!profile.isActive || (await isAcceptedInTime(services, upload))) return;
   if (!(await hasRelayMembers(services, profile.id))) return;
   const body = `${profile.name} is on, but the alert service couldn’t be reached. Open the app when you are online.`;
-  await deliverAlert(services, buildNotice('profile-upload', 'Real-time alerts are not on yet', body), null);
+  const warning = buildNotice('profile-upload', 'Real-time alerts are not on yet', body);
+  if ((await deliverAlert(services, warning, null)) === 'rejected')
+    await applyChanges(services.database, [putSetting(PENDING_WARNING_SETTING, profile.id)]);
 }
 
 /** Updates the relay after a crossing, and notifies the user when it would stay silent for an active profile. */
 async function uploadProfileSwitch(services: Services, profile: Profile): Promise<void> {
   const upload = isDesiredStateAccepted(services);
   await awaitAndReportErrors(services, [upload, warnUnlessAccepted(services, profile, upload)]);
+}
+
+/** Sends a warning that the OS has rejected again, if it is still true. */
+export async function retryProfileWarning(services: Services): Promise<void> {
+  const { database } = services;
+  const profileId = await querySetting(database, PENDING_WARNING_SETTING).fetch();
+  if (profileId === null) return;
+  await applyChanges(database, [putSetting(PENDING_WARNING_SETTING, null)]);
+  const profile = (await queryProfiles(database).fetch()).find(({ id }) => id === profileId);
+  if (profile !== undefined) await uploadProfileSwitch(services, profile);
 }
 
 export async function handleGeofenceEvent(services: Services, event: GeofenceEvent): Promise<void> {
