@@ -19,8 +19,11 @@ import { type Change, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { loadIncidentPolicies } from '../context/alert-policies';
 import { loadStatusContext, RELAY_SYNCED_AT_SETTING } from '../context/status-context';
+import { awaitAndReportErrors } from '../delivery/app-failures';
 import { deliverAlert } from '../delivery/deliver-alert';
+import { updateIncidentAlerts } from '../incidents/incident-alerts';
 import { PENDING_ACKNOWLEDGEMENTS_SETTING } from '../incidents/pending-responses';
+import { buildQueuedRecoveryAlerts } from '../incidents/recovery-alerts';
 import { type MonitorUpdate, storeChanges } from '../monitors/store-changes';
 import {
   buildInboundUpdate,
@@ -60,25 +63,29 @@ async function showUndeliveredPushes(
   services: Services,
   relayIncidents: readonly RelayIncident[],
   incidents: readonly PhoneIncident[],
-): Promise<Change> {
+): Promise<Change[]> {
   const previousTimes = await querySetting(services.database, SHOWN_PUSH_TIMES_SETTING).fetch();
   const shownTimes: Record<string, number> = {};
+  const recoveryAlerts: Alert[] = [];
 
   async function showPush(incidentId: string, alert: Alert): Promise<boolean> {
     const incident = incidents.find(({ id }) => id === incidentId);
-    if (incident === undefined || (alert.hasIncidentActions && incident.acknowledgedAt !== null))
-      return false;
+    if (incident === undefined) return false;
+    const data = { ...alert.data, monitorId: incident.monitorId ?? undefined };
+    if (!alert.hasIncidentActions) {
+      // The next sync may not list a resolved incident again, so the phone's own queue retries its recovery.
+      recoveryAlerts.push({ ...alert, data });
+      return true;
+    }
+    if (incident.acknowledgedAt !== null) return false;
     const members = getMemberIncidents(incident, incidents).filter(
       (member) => getIncidentState(member) === getIncidentState(incident),
     );
     // The stored statuses precede this sync, so their `unknownReason` no longer holds.
     const storedPolicies = await loadIncidentPolicies(services, members);
     const policies = new Map([...storedPolicies].map(([id, { unknownReason, ...policy }]) => [id, policy]));
-    const currentAlert = alert.hasIncidentActions
-      ? refreshFailureAlert(alert, incident, incidents, policies, services.clock.now())
-      : alert;
+    const currentAlert = refreshFailureAlert(alert, incident, incidents, policies, services.clock.now());
     if (currentAlert === null) return false;
-    const data = { ...alert.data, monitorId: incident.monitorId ?? undefined };
     return (await deliverAlert(services, { ...currentAlert, data }, [...policies.values()])) === 'delivered';
   }
 
@@ -87,7 +94,10 @@ async function showUndeliveredPushes(
     if (previousTimes[incidentId] === undeliveredAt || (await showPush(incidentId, undeliveredAlert)))
       shownTimes[incidentId] = undeliveredAt;
   }
-  return putSetting(SHOWN_PUSH_TIMES_SETTING, shownTimes);
+  return [
+    putSetting(SHOWN_PUSH_TIMES_SETTING, shownTimes),
+    ...(await buildQueuedRecoveryAlerts(services.database, recoveryAlerts)),
+  ];
 }
 
 async function buildMonitorUpdates(
@@ -153,11 +163,15 @@ export async function downloadRelayState(services: Services): Promise<void> {
     const monitors = await queryMonitors(database).fetch();
     const incidents = await mergeWithStoredIncidents(services, relayIncidents, monitors);
     return [
-      await showUndeliveredPushes(services, relayIncidents, incidents),
+      ...(await showUndeliveredPushes(services, relayIncidents, incidents)),
       ...(await buildMonitorUpdates(services, monitors, statuses, incidents)),
       ...incidents.map((incident) => putRow(incidentsTable, incident)),
       putSetting(INCIDENT_CURSOR_SETTING, nextCursor),
       putSetting(RELAY_SYNCED_AT_SETTING, clock.now()),
     ];
   });
+  const hasUndeliveredRecovery = relayIncidents.some(
+    ({ undeliveredAlert }) => undeliveredAlert?.hasIncidentActions === false,
+  );
+  if (hasUndeliveredRecovery) await awaitAndReportErrors(services, [updateIncidentAlerts(services)]);
 }
