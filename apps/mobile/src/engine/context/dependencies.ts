@@ -5,8 +5,7 @@ import {
   getDependencyId,
   listAncestorIds,
 } from '@uptime/core/monitors/dependency-graph';
-import type { Group } from '@uptime/core/monitors/group';
-import type { Integration } from '@uptime/core/monitors/integration';
+import type { DependencyRows } from '@uptime/core/monitors/dependency-validation';
 import { isCoveredByWindow, type MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { getAbsence } from '@uptime/core/monitors/monitor-config';
@@ -17,12 +16,6 @@ import { queryGroups } from '../../database/tables/groups';
 import { queryIntegrations } from '../../database/tables/integrations';
 import { queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
 import { queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
-
-interface DependencyRows {
-  monitors: readonly Monitor[];
-  groups: readonly Group[];
-  integrations: readonly Integration[];
-}
 
 /** Omits each dependency on a paused, locked or hidden monitor. */
 function buildEffectiveGraph({ monitors, groups, integrations }: DependencyRows): DependencyGraph {
@@ -35,7 +28,7 @@ function buildEffectiveGraph({ monitors, groups, integrations }: DependencyRows)
   return new Map(edges.filter(([, dependencyId]) => !inactiveIds.has(dependencyId)));
 }
 
-async function fetchDependencyRows(database: AppDatabase): Promise<DependencyRows> {
+export async function fetchDependencyRows(database: AppDatabase): Promise<DependencyRows> {
   return {
     monitors: await queryMonitors(database).fetch(),
     groups: await queryGroups(database).fetch(),
@@ -67,6 +60,7 @@ export async function fetchAncestorGraph(
 }
 
 function addDependents(windows: MaintenanceWindow[], rows: DependencyRows): MaintenanceWindow[] {
+  if (windows.length === 0) return windows;
   const graph = buildEffectiveGraph(rows);
   if (graph.size === 0) return windows;
   const dependents = [...graph.keys()].map((id) => ({ id, ancestorIds: listAncestorIds(graph, id) }));
