@@ -50,6 +50,7 @@ export interface RelayRequest {
   body?: object;
   /** The credential. Defaults to this phone's UUID. */
   deviceUuid?: string;
+  timeoutMs?: number;
 }
 
 /** Returns undefined for an empty body, and the text of a body that is not JSON. */
@@ -76,7 +77,7 @@ function createResponseError(response: HttpResponse): RelayError {
 /** Sends one authorized request, without retry. Rejects with `RelayError`. */
 export async function sendRelayRequest<T>(
   services: Services,
-  { method, path, body, deviceUuid }: RelayRequest,
+  { method, path, body, deviceUuid, timeoutMs = TIMEOUT_MS }: RelayRequest,
   responseSchema: z.ZodType<T>,
 ): Promise<T> {
   const { config, networkInfo, httpClient } = services;
@@ -92,7 +93,7 @@ export async function sendRelayRequest<T>(
         ...(body && { 'content-type': 'application/json' }),
       },
       body: body && JSON.stringify(body),
-      timeoutMs: TIMEOUT_MS,
+      timeoutMs,
       maxBodyBytes: MAX_RESPONSE_BYTES,
     })
     .catch((error: unknown) => {

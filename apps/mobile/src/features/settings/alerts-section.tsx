@@ -8,6 +8,7 @@ import { type ReactNode, useState } from 'react';
 import { Banner } from '../../components/banner';
 import { RowCard } from '../../components/card';
 import { Section } from '../../components/section';
+import { TEST_PUSH_TIMEOUT_MS } from '../../engine/relay/test-push';
 import { useAction } from '../../hooks/use-action';
 import { useAppFailure } from '../../hooks/use-app-failure';
 import { useSystemValue } from '../../hooks/use-system-value';
@@ -19,7 +20,6 @@ import {
   type FallbackCause,
   type NotificationTestResult,
   sendTestNotification,
-  TEST_PUSH_TIMEOUT_MS,
 } from './actions/test-notification';
 import { AppFailureRow, BackgroundRow, ExactAlarmRow, PermissionRow, RelayRow } from './health-rows';
 import { SilentModeRows } from './silent-mode-rows';

@@ -1,3 +1,4 @@
+import { NetworkError } from '@uptime/core/network';
 import { waitUntil } from '@uptime/test/support/relay/wait-until';
 import { startRelayFixture } from '@uptime/test/support/relay-services';
 import { getDeliveredTitles } from '@uptime/test/support/seed';
@@ -25,6 +26,20 @@ it('falls back when the push does not arrive', async () => {
   services.clock.advanceTime(20_000);
 
   expect(await result).toEqual({ kind: 'local', cause: 'timeout' });
+});
+
+it('names the push service when the relay reports its failure after 12 s', async () => {
+  const { services, relay } = await startRelayFixture();
+  const { httpClient } = services;
+  relay.apns.setAvailable(false);
+  services.httpClient = {
+    sendRequest: (request) =>
+      request.url.endsWith('/notifications/test') && request.timeoutMs <= 12_000
+        ? Promise.reject(new NetworkError('timeout'))
+        : httpClient.sendRequest(request),
+  };
+
+  expect(await sendTestNotification(services)).toEqual({ kind: 'local', cause: 'push_failed' });
 });
 
 it('falls back when the phone has no push token', async () => {

@@ -1,14 +1,11 @@
-import { SECOND_MS } from '@uptime/core/time';
 import { UserFacingError } from '@uptime/core/user-error';
 
 import { buildNotice, deliverAlert } from '../../../engine/delivery/deliver-alert';
 import { RelayError } from '../../../engine/relay/relay-client';
-import { requestTestPush, waitForTestPush } from '../../../engine/relay/test-push';
+import { requestTestPush, TEST_PUSH_TIMEOUT_MS, waitForTestPush } from '../../../engine/relay/test-push';
 import { createId } from '../../../engine/runtime/random-ids';
 import type { Services } from '../../../services/services';
 import { listBlockedChannelNames } from './notification-settings';
-
-export const TEST_PUSH_TIMEOUT_MS = 20 * SECOND_MS;
 
 export type FallbackCause = 'no_relay' | 'relay_unavailable' | 'no_push_token' | 'push_failed' | 'timeout';
 
