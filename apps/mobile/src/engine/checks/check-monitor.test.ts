@@ -21,7 +21,7 @@ import { queryIncidents } from '../../database/tables/incidents';
 import { monitorsTable } from '../../database/tables/monitors';
 import { allowCurrentNetwork } from '../edits/update-monitors';
 import { type CheckedMonitor, checkMonitor } from './check-monitor';
-import { createConnectivity } from './connectivity';
+import { createConnectivity } from '../context/connectivity';
 import { checkMonitorsNow, runDueChecks } from './run-checks';
 
 const CONNECTIVITY_URL = 'https://connectivity.example.com/';

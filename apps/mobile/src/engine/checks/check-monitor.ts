@@ -11,7 +11,7 @@ import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
 import { recordCheckFailure, recordKeychainFailure } from '../delivery/app-failures';
 import { readCheckTarget } from '../secrets/http-secrets';
-import { type Connectivity, getNetworkReport } from './connectivity';
+import { type Connectivity, getNetworkReport } from '../context/connectivity';
 
 const NO_INTERNET_REPORT = buildUnknownReport(
   'no_internet',

@@ -1,6 +1,6 @@
 import type { Outcome } from '@uptime/core/monitors/check-result';
 import type { DependencyGraph } from '@uptime/core/monitors/dependency-graph';
-import { getEvaluator } from '@uptime/core/monitors/evaluator';
+import { getEvaluator, isPhoneMonitor } from '@uptime/core/monitors/evaluator';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 
@@ -11,6 +11,7 @@ import { publishChanges } from '../commit/commit-changes';
 import { fetchEffectiveGraph } from '../context/dependencies';
 import { awaitAndReportErrors } from '../delivery/app-failures';
 import { hasDeferredAlerts, updateIncidentAlerts } from '../incidents/incident-alerts';
+import { syncIntegration } from '../polling/sync-integrations';
 import { syncWithRelay } from '../relay/relay-sync';
 import { getRunningChecks, type RunningCheck } from '../runtime/running-checks';
 import { runUntilSuspended } from '../runtime/suspension';
@@ -23,7 +24,7 @@ import {
   isFailureChange,
   listRelatedIds,
 } from './check-schedule';
-import { createConnectivity } from './connectivity';
+import { createConnectivity } from '../context/connectivity';
 
 // A timeout is confirmed after 22 s, and the OS can end a background run after 25 s.
 const PUBLISH_TIMEOUT_MS = 23 * SECOND_MS;
@@ -100,12 +101,19 @@ async function joinOrStartCheck(services: Services, monitor: CheckedMonitor, run
     await joinOrStartCheck(services, currentMonitor, run);
 }
 
-/** A sync is the check of a monitor that the relay evaluates. */
+async function syncMonitor(services: Services, monitor: Monitor, signal: AbortSignal): Promise<void> {
+  const { config } = monitor;
+  const integrations = await queryIntegrations(services.database).fetch();
+  const isPolledByPhone = config.type === 'external' && getEvaluator(monitor, integrations) === 'phone';
+  return isPolledByPhone ? syncIntegration(services, config.integrationId, signal) : syncWithRelay(services);
+}
+
+/** A sync takes the place of the check for a monitor of the relay or of an integration. */
 function joinOrStartSync(services: Services, monitor: Monitor, run: RunState): Promise<void> {
   run.monitorIds.add(monitor.id);
   const check =
     getRunningChecks(services).get(monitor.id) ??
-    startCheck(services, monitor, run, () => syncWithRelay(services).then(() => null));
+    startCheck(services, monitor, run, () => syncMonitor(services, monitor, run.signal).then(() => null));
   return check.completion;
 }
 
@@ -147,11 +155,10 @@ async function addRelatedChecks(
   run.refreshableMonitors ??= fetchRefreshableMonitors(services);
   const relatedIds = listRelatedIds(graph, await run.refreshableMonitors, monitor, outcome, run.monitorIds);
   if (relatedIds.length === 0) return;
-  const integrations = await queryIntegrations(services.database).fetch();
   const relatedMonitors = await queryMonitorsById(services.database, relatedIds).fetch();
   addChecks(services, relatedMonitors.filter(isCheckedMonitor), run);
   const syncs = relatedMonitors
-    .filter((related) => getEvaluator(related, integrations) === 'relay')
+    .filter((related) => !isPhoneMonitor(related))
     .map((related) => joinOrStartSync(services, related, run));
   run.pendingSteps.push(awaitAndReportErrors(services, syncs));
 }

@@ -7,7 +7,7 @@ import { type AppChange, type ChangeBuilder, storeChanges } from '../monitors/st
 import { uploadPendingChanges } from '../relay/relay-sync';
 import { runChecks } from './check-run';
 import { fetchDueMonitors, fetchScheduledMonitors, isCheckedMonitor } from './check-schedule';
-import { getNetworkReport } from './connectivity';
+import { getNetworkReport } from '../context/connectivity';
 
 export async function runDueChecks(services: Services, backgroundSignal?: AbortSignal): Promise<void> {
   const monitors = await fetchDueMonitors(services, { isBackgroundRun: backgroundSignal !== undefined });

@@ -6,6 +6,7 @@ import { START_AT } from '@uptime/dev/builders';
 import { HOME_NETWORK, NO_NETWORK } from '@uptime/dev/fakes/network-info';
 import type { HttpServer } from '@uptime/dev/servers/targets/http-server';
 import { addCleanup } from '@uptime/test/support/cleanup';
+import { connectTestProvider } from '@uptime/test/support/integration-fixture';
 import { fetchMonitor, getDeliveredTitles, insertHttpMonitor, insertRows } from '@uptime/test/support/seed';
 import { createTestServices } from '@uptime/test/support/sqlite-services';
 import type { TestServices } from '@uptime/test/support/test-services';
@@ -21,6 +22,7 @@ import { reconcileClock } from '../cycle/reconcile-clock';
 import { deleteMonitors } from '../edits/delete-monitors';
 import { acknowledgeIncidents } from '../edits/silence-alerts';
 import { setMonitorsPaused, updateMonitors } from '../edits/update-monitors';
+import { fetchExternalMonitors } from '../integrations/external-monitors';
 
 let services: TestServices;
 let routerServer: HttpServer;
@@ -45,6 +47,19 @@ it('alerts for a dependent whose dependency is up', async () => {
   await checkMonitorsNow(services, ['nas']);
 
   expect(getDeliveredTitles(services)).toEqual(['NAS is down']);
+});
+
+it("polls a dependency's integration before its dependent alerts", async () => {
+  const { integrationId, setStatuses } = await connectTestProvider(services);
+  const [dependency] = await fetchExternalMonitors(services.database, integrationId);
+  await updateMonitors(services, ['nas'], () => ({ dependsOnMonitorId: dependency?.id }));
+  setStatuses('down');
+  nasServer.setStatus(500);
+  services.clock.advanceTime(MINUTE_MS);
+
+  await checkMonitorsNow(services, ['nas']);
+
+  expect(getDeliveredTitles(services)).toEqual(['Monitor 1 is down']);
 });
 
 describe('when the failure of a dependent is found before that of its dependency', () => {

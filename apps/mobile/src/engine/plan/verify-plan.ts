@@ -3,7 +3,7 @@ import type { Plan } from '@uptime/core/entitlements';
 import { putSetting, querySetting } from '../../database/tables/settings';
 import { applyChanges } from '../../database/transaction';
 import type { Services } from '../../services/services';
-import { probeInternet } from '../checks/connectivity';
+import { probeInternet } from '../context/connectivity';
 import { publishChanges } from '../commit/commit-changes';
 import { getPlan, PLAN_SETTING } from '../context/plan';
 import { buildNotice, deliverAlert } from '../delivery/deliver-alert';

@@ -8,7 +8,7 @@ import { queryIntegration, queryIntegrations } from '../../database/tables/integ
 import { querySetting } from '../../database/tables/settings';
 import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
-import { getNetworkReport, probeInternet } from '../checks/connectivity';
+import { getNetworkReport, probeInternet } from '../context/connectivity';
 import { publishChanges } from '../commit/commit-changes';
 import { awaitAndReportErrors, recordKeychainFailure } from '../delivery/app-failures';
 import { fetchIntegrationIncidents, storeIntegrationChanges } from '../integrations/integration-snapshot';

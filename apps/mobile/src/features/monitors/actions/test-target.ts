@@ -8,7 +8,7 @@ import {
 } from '@uptime/core/monitors/monitor-config';
 
 import { checkTarget } from '../../../engine/checks/check-monitor';
-import { getNetworkReport } from '../../../engine/checks/connectivity';
+import { getNetworkReport } from '../../../engine/context/connectivity';
 import type { Services } from '../../../services/services';
 import type { MonitorTarget } from './target-schema';
 
