@@ -18,9 +18,9 @@ import type { RelayContext } from '../runtime/context';
 import { buildInboundTransition } from './store-pings';
 
 function buildPolicy(monitor: InboundMonitor): AlertPolicy {
-  const { id, name, groupId, groupName } = monitor;
+  const { id, name, groupId, groupName, groupAlert } = monitor;
   const group = groupId ? { id: groupId, name: groupName ?? 'Group' } : null;
-  return buildAlertPolicy({ monitorId: id, name, group }, monitor);
+  return { ...buildAlertPolicy({ monitorId: id, name, group }, monitor), groupAlert };
 }
 
 function applyUpload(stored: Heartbeat | undefined, monitor: InboundMonitor, now: number): Heartbeat {

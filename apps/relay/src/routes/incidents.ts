@@ -3,6 +3,7 @@ import { testNotificationRequestSchema } from '@uptime/core/relay/device';
 import { incidentListQuerySchema, incidentListResponseSchema } from '@uptime/core/relay/incidents';
 import { z } from 'zod';
 
+import { listBacklog } from '../database/outbox';
 import { transferBacklogToPhone } from '../delivery/undelivered-alerts';
 import { acknowledgeIncident } from '../incidents/acknowledge-incident';
 import { listRelayIncidents } from '../incidents/list-incidents';
@@ -48,7 +49,9 @@ export function registerIncidentRoutes(server: Server, context: RelayContext): v
     const device = await authenticateDevice(context, request);
     await transferBacklogToPhone(context, device.id, 'incident');
     const { pages, nextCursor } = await listRelayIncidents(context, device.id, request.query.since);
-    return sendPagedBody(reply, { listName: 'alerts', pages, otherFields: { nextCursor } });
+    const isRetryingPush = (await listBacklog(context.database, device.id, 1)).length > 0;
+    const otherFields = { nextCursor, ...(isRetryingPush && { isRetryingPush }) };
+    return sendPagedBody(reply, { listName: 'alerts', pages, otherFields });
   });
 
   server.post('/incidents/:id/acknowledge', { schema: acknowledgeSchema }, async (request, reply) => {

@@ -53,5 +53,7 @@ export const incidentListResponseSchema = z.object({
   /** Every unresolved incident and all that changed since `since`. A parent precedes its children. */
   alerts: z.array(relayIncidentSchema),
   nextCursor: z.number(),
+  /** Present while a failed push to the device waits for its retry. */
+  isRetryingPush: z.boolean().optional(),
 });
 export type IncidentListResponse = z.infer<typeof incidentListResponseSchema>;

@@ -62,6 +62,8 @@ export const inboundMonitorSchema = z
     timeZone: timeZoneSchema.nullish(),
     groupId: idSchema.nullish(),
     groupName: nameSchema.nullish(),
+    /** The phone has alerted for an outage of the group. A first alert that joins this outage is passive. */
+    groupAlert: z.object({ startedAt: z.int().min(0), isCritical: z.boolean() }).optional(),
     isPaused: z.boolean().default(false),
     ...alertSettingsSchema.shape,
   })

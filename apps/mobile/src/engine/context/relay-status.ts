@@ -8,6 +8,13 @@ export type RelayStatus = z.infer<typeof relayStatusSchema>;
 
 export const RELAY_STATUS_SETTING = defineSetting('relayStatus', relayStatusSchema, 'unknown');
 
+/** The relay's alerts that are due after this time may not reach the phone. Null while no push has failed. */
+export const PUSHES_RELIABLE_UNTIL_SETTING = defineSetting(
+  'pushesReliableUntil',
+  z.number().nullable(),
+  null,
+);
+
 /** True when the last exchange did not bring the relay's statuses and incidents. */
 export function hasRelaySyncFailed(status: RelayStatus): boolean {
   return status === 'unreachable' || status === 'transferred';

@@ -11,11 +11,13 @@ import { SECOND_MS } from '@uptime/core/time';
 import { queryGroups } from '../../database/tables/groups';
 import { incidentsTable, queryUnresolvedIncidents } from '../../database/tables/incidents';
 import { queryMonitorsById } from '../../database/tables/monitors';
+import { querySetting } from '../../database/tables/settings';
 import { type Change, putRow, runTransaction } from '../../database/transaction';
 import type { ScheduledAlert } from '../../services/notifications';
 import type { Services } from '../../services/services';
 import { loadAlertPolicies } from '../context/alert-policies';
 import { fetchAncestorGraph } from '../context/dependencies';
+import { PUSHES_RELIABLE_UNTIL_SETTING } from '../context/relay-status';
 import { deliverAlert, listPermittedUrgencies, scheduleAlerts } from '../delivery/deliver-alert';
 import { defineRuntimeState, runCoalesced } from '../runtime/concurrency';
 import { getRunningChecks, isGroupBeingChecked } from '../runtime/running-checks';
@@ -38,6 +40,7 @@ interface AlertContext {
   relatedIncidents: ReadonlyMap<string, PhoneIncident[]>;
   policies: AlertPolicies;
   graph: DependencyGraph;
+  pushesReliableUntil: number;
   now: number;
 }
 
@@ -78,6 +81,7 @@ async function loadAlertContext(services: Services): Promise<AlertContext> {
     relatedIncidents: indexRelatedIncidents(incidents),
     policies,
     graph,
+    pushesReliableUntil: (await querySetting(database, PUSHES_RELIABLE_UNTIL_SETTING).fetch()) ?? Infinity,
     now,
   };
 }
@@ -85,7 +89,7 @@ async function loadAlertContext(services: Services): Promise<AlertContext> {
 /** Returns the audible alerts of a relay's incident from its start on, as the relay sends them when it is on time. */
 function listRelayAlerts(
   relayRoot: PhoneIncident,
-  { relatedIncidents, policies }: AlertContext,
+  { relatedIncidents, policies, pushesReliableUntil }: AlertContext,
 ): PlannedAlert<PhoneIncident>[] {
   const related = relatedIncidents.get(relayRoot.id) ?? [];
   const unalertedRoot = {
@@ -99,6 +103,7 @@ function listRelayAlerts(
     // While the phone cannot reach the relay, its pushes may not arrive either.
     (planned) =>
       planned.alert.urgency !== 'passive' &&
+      planned.dueAt <= pushesReliableUntil &&
       planned.policies.some(({ unknownReason }) => unknownReason === undefined),
   );
 }

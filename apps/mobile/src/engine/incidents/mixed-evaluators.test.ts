@@ -1,4 +1,4 @@
-import { HOUR_MS, MINUTE_MS } from '@uptime/core/time';
+import { HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 import { buildGroup, START_AT } from '@uptime/dev/builders';
 import type { HttpServer } from '@uptime/dev/servers/targets/http-server';
 import {
@@ -96,6 +96,22 @@ describe('a group whose heartbeat fails before its HTTP monitor is due', () => {
     expect(getDeliveredUrgencies()).toEqual(['critical']);
   });
 
+  it('gets a critical local alert while the relay retries its push', async () => {
+    fixture.relay.apns.setAvailable(false);
+
+    await runOutage();
+
+    expect(getDeliveredUrgencies()).toEqual(['critical']);
+  });
+
+  it("gets audible local reminders after the relay's push was refused", async () => {
+    fixture.relay.apns.queueFailures({ status: 400, reason: 'BadDeviceToken' });
+
+    await runOutage();
+
+    expect(getScheduledUrgencies()).toEqual(['critical', 'critical', 'critical', 'critical']);
+  });
+
   it('gets audible local reminders once the incident of the heartbeat has ended', async () => {
     await runOutage();
 
@@ -118,6 +134,75 @@ describe('a group whose heartbeat fails before its HTTP monitor is due', () => {
     await fixture.advanceTime(6 * MINUTE_MS);
 
     expect(fixture.relay.apns.pushes).toHaveLength(1);
+  });
+});
+
+describe('a group whose HTTP monitor fails before its heartbeat', () => {
+  beforeEach(async () => {
+    await insertRows(services, groupsTable, [buildGroup()]);
+    await updateMonitors(services, ['backup', 'storefront'], () => ({ groupId: 'production' }));
+  });
+
+  const getPushedLevels = () =>
+    fixture.relay.apns.pushes.map(({ payload }) => payload.aps['interruption-level']);
+
+  async function checkHttpMonitor(status: number): Promise<void> {
+    server.setStatus(status);
+    await checkMonitorsNow(services, ['storefront']);
+  }
+
+  async function missHeartbeat(): Promise<void> {
+    await uploadPendingChanges(services);
+    await fixture.advanceTime(91 * SECOND_MS);
+  }
+
+  it('gets a passive push', async () => {
+    await checkHttpMonitor(500);
+
+    await missHeartbeat();
+
+    expect(getPushedLevels()).toEqual(['passive']);
+  });
+
+  it("gets the relay's reminder audibly", async () => {
+    await checkHttpMonitor(500);
+    await missHeartbeat();
+
+    await fixture.advanceTime(5 * MINUTE_MS);
+
+    expect(getPushedLevels()).toEqual(['passive', 'time-sensitive']);
+  });
+
+  it.each([
+    ['not critical', { isCritical: false }],
+    ['muted', { mutedUntil: START_AT + HOUR_MS }],
+  ])('gets an audible push when the HTTP monitor is %s', async (_description, fields) => {
+    await updateMonitors(services, ['storefront'], () => fields);
+    await checkHttpMonitor(500);
+
+    await missHeartbeat();
+
+    expect(getPushedLevels()).toEqual(['time-sensitive']);
+  });
+
+  it('gets an audible push after the HTTP monitor has recovered', async () => {
+    await checkHttpMonitor(500);
+    await uploadPendingChanges(services);
+    await checkHttpMonitor(200);
+
+    await missHeartbeat();
+
+    expect(getPushedLevels()).toEqual(['time-sensitive']);
+  });
+
+  it('gets an audible push when the heartbeat fails over 2 minutes later', async () => {
+    await checkHttpMonitor(500);
+    await fixture.advanceTime(MINUTE_MS);
+    await fixture.sendPing();
+
+    await missHeartbeat();
+
+    expect(getPushedLevels()).toEqual(['time-sensitive']);
   });
 });
 

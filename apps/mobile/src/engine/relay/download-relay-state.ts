@@ -18,6 +18,7 @@ import { defineSetting, putSetting, querySetting } from '../../database/tables/s
 import { type Change, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { loadIncidentPolicies } from '../context/alert-policies';
+import { PUSHES_RELIABLE_UNTIL_SETTING } from '../context/relay-status';
 import { loadStatusContext, RELAY_SYNCED_AT_SETTING } from '../context/status-context';
 import { awaitAndReportErrors } from '../delivery/app-failures';
 import { deliverAlert } from '../delivery/deliver-alert';
@@ -100,6 +101,16 @@ async function showUndeliveredPushes(
   ];
 }
 
+/** A sync shows the undelivered pushes up to `now`, but not one that the relay is still retrying. */
+function getPushesReliableUntil(
+  relayIncidents: readonly RelayIncident[],
+  isRetryingPush: boolean,
+  now: number,
+): number | null {
+  if (isRetryingPush) return 0;
+  return relayIncidents.some(({ isUndelivered }) => isUndelivered) ? now : null;
+}
+
 async function buildMonitorUpdates(
   services: Services,
   monitors: readonly Monitor[],
@@ -153,7 +164,11 @@ export async function downloadRelayState(services: Services): Promise<void> {
     { method: 'GET', path: '/monitors' },
     getMonitorsResponseSchema,
   );
-  const { alerts: relayIncidents, nextCursor } = await sendRelayRequest(
+  const {
+    alerts: relayIncidents,
+    nextCursor,
+    isRetryingPush = false,
+  } = await sendRelayRequest(
     services,
     { method: 'GET', path: `/alerts?since=${cursor}` },
     incidentListResponseSchema,
@@ -167,6 +182,10 @@ export async function downloadRelayState(services: Services): Promise<void> {
       ...(await buildMonitorUpdates(services, monitors, statuses, incidents)),
       ...incidents.map((incident) => putRow(incidentsTable, incident)),
       putSetting(INCIDENT_CURSOR_SETTING, nextCursor),
+      putSetting(
+        PUSHES_RELIABLE_UNTIL_SETTING,
+        getPushesReliableUntil(relayIncidents, isRetryingPush, clock.now()),
+      ),
       putSetting(RELAY_SYNCED_AT_SETTING, clock.now()),
     ];
   });

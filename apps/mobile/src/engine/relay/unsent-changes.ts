@@ -17,7 +17,8 @@ import {
 import { loadDesiredMonitors, UPLOADED_MONITORS_SETTING, uploadedMonitorSchema } from './upload-monitors';
 
 function buildMonitorItem(monitor: object): RelayItem {
-  const { pingToken, ...settings } = uploadedMonitorSchema.parse(monitor);
+  // `groupAlert` is no change that the user has made.
+  const { pingToken, groupAlert, ...settings } = uploadedMonitorSchema.parse(monitor);
   const { id, name } = settings;
   return {
     id,

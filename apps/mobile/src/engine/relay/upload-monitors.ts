@@ -1,4 +1,5 @@
 import type { AlertPolicies, AlertPolicy } from '@uptime/core/alerting/alert-policy';
+import { isSameOutage } from '@uptime/core/alerting/outages';
 import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { type InboundConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
@@ -10,6 +11,7 @@ import {
 } from '@uptime/core/relay/monitors';
 import { z } from 'zod';
 
+import { queryUnresolvedIncidents } from '../../database/tables/incidents';
 import { queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
 import { defineSetting, putSetting, querySetting } from '../../database/tables/settings';
 import { applyChanges } from '../../database/transaction';
@@ -66,7 +68,6 @@ function buildInboundMonitor(
   monitor: Monitor,
   config: InboundConfig,
   policy: AlertPolicy,
-  dependsOn: MonitorReference | undefined,
 ): InboundMonitorInput {
   const cron = config.type === 'heartbeat' ? config.cron : null;
   return {
@@ -82,8 +83,29 @@ function buildInboundMonitor(
     groupName: policy.group?.name,
     isPaused: !isMonitorActive(monitor),
     ...buildAlertSettings(policy),
-    dependsOn,
   };
+}
+
+/**
+ * Returns the audible alerts of the phone's open incidents, by group id. It omits an outage that the relay has
+ * reported, because the phone's alert may then have been passive in favor of the relay's.
+ */
+async function loadGroupAlerts({
+  database,
+}: Services): Promise<Map<string | null, AlertPolicy['groupAlert']>> {
+  const roots = (await queryUnresolvedIncidents(database).fetch()).filter(
+    ({ groupId, parentIncidentId }) => groupId !== null && parentIncidentId === null,
+  );
+  return new Map(
+    roots
+      .filter(({ owner, acknowledgedAt }) => owner === 'phone' && acknowledgedAt === null)
+      .filter(({ alertedAt, flapState }) => alertedAt !== null && flapState !== 'alerted')
+      .filter((root) => !roots.some((otherRoot) => isSameOutage(root, otherRoot)))
+      .map(({ groupId, startedAt, wasAlertCritical }) => [
+        groupId,
+        { startedAt, isCritical: wasAlertCritical },
+      ]),
+  );
 }
 
 export async function loadDesiredMonitors(services: Services): Promise<InboundMonitorInput[]> {
@@ -91,11 +113,15 @@ export async function loadDesiredMonitors(services: Services): Promise<InboundMo
   if (monitors.length === 0) return [];
   const policies = await loadAlertPolicies(services, monitors);
   const references = await loadDependencyReferences(services, policies);
+  const groupAlerts = await loadGroupAlerts(services);
   return monitors.flatMap((monitor) => {
     const policy = policies.get(monitor.id);
-    return policy && isInboundConfig(monitor.config)
-      ? [buildInboundMonitor(monitor, monitor.config, policy, references.get(policy.dependsOnMonitorId))]
-      : [];
+    if (policy === undefined || !isInboundConfig(monitor.config)) return [];
+    return {
+      ...buildInboundMonitor(monitor, monitor.config, policy),
+      dependsOn: references.get(policy.dependsOnMonitorId),
+      groupAlert: groupAlerts.get(monitor.groupId),
+    };
   });
 }
 
