@@ -106,6 +106,12 @@ function hasAudibleAlert(failingMonitors: FailingMonitor[], dueAt: number): bool
   );
 }
 
+/** True when the phone has sent an alert at least as urgent for the outage that the relay's `incident` joins. */
+function hasGroupAlert({ startedAt }: Incident, { groupAlert, isCritical }: AlertPolicy): boolean {
+  if (groupAlert === undefined || (isCritical && !groupAlert.isCritical)) return false;
+  return groupAlert.startedAt <= startedAt && startedAt <= groupAlert.startedAt + CORRELATION_WINDOW_MS;
+}
+
 /** An alert that adds a monitor to an earlier one or repeats a flap is passive, unless it raises the urgency. */
 function getUrgency(
   incident: Incident,
@@ -119,6 +125,7 @@ function getUrgency(
   const audibleUrgency = isCritical ? 'critical' : 'normal';
   if (alertingMonitors.some((monitor) => getReminderAt(incident, monitor) <= dueAt)) return audibleUrgency;
   if (alertingMonitors.every(({ member }) => member.flapState === 'alerted')) return 'passive';
+  if (alertingMonitors.every(({ policy }) => hasGroupAlert(incident, policy))) return 'passive';
   const raisesUrgency = isCritical && !incident.wasAlertCritical;
   return raisesUrgency || !hasAudibleAlert(failingMonitors, dueAt) ? audibleUrgency : 'passive';
 }

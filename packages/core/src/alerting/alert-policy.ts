@@ -30,6 +30,8 @@ export interface AlertPolicy {
   unknownReason?: string;
   /** True when only webhooks report the monitor. A provider sends none for some recoveries. */
   isWebhookOnly?: boolean;
+  /** Set on the relay while the phone has an open incident of the monitor's group that has alerted. */
+  groupAlert?: { startedAt: number; isCritical: boolean };
 }
 
 export type AlertPolicies = ReadonlyMap<string, AlertPolicy>;
