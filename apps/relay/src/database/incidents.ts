@@ -190,6 +190,14 @@ export async function deleteMonitorIncidents(
     .execute();
 }
 
+export async function deleteGroupIncidents(
+  database: Database,
+  deviceId: number,
+  groupId: string,
+): Promise<void> {
+  await sql`DELETE FROM incidents WHERE device_id = ${deviceId} AND group_id = ${groupId}`.execute(database);
+}
+
 export async function markUndelivered(database: Database, alert: Alert, now: number): Promise<void> {
   if (alert.data.incidentId === undefined) return;
   await database

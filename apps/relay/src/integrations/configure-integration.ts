@@ -8,6 +8,7 @@ import { hasRequiredFields } from '@uptime/providers/connection-form';
 import { INITIAL_CONNECTION_STATE } from '@uptime/providers/connection-state';
 import { diffHideRequests } from '@uptime/providers/monitor-diff';
 
+import { deleteGroupIncidents } from '../database/incidents';
 import {
   deleteIntegration,
   findWebhookOwner,
@@ -19,6 +20,7 @@ import { cancelIntegrationAlerts } from '../database/outbox';
 import { listRemoteMonitors } from '../database/remote-monitors';
 import type { IntegrationKey, IntegrationRow, PollState } from '../database/schema';
 import { hashToken } from '../encoding/hash';
+import { buildInternalGroupId } from '../incidents/internal-ids';
 import type { RelayContext } from '../runtime/context';
 import { decryptConnection, encryptConnection, type SharedConnection } from './connection-encryption';
 import { storeHandover } from './store-handover';
@@ -109,6 +111,7 @@ export function removeIntegration({ database, clock }: RelayContext, key: Integr
   return database.transaction().execute(async (transaction) => {
     await lockIntegration(transaction, key);
     await removeRemoteMonitors(transaction, key, await listRemoteMonitors(transaction, key), clock.now());
+    await deleteGroupIncidents(transaction, key.deviceId, buildInternalGroupId(key.id));
     await cancelIntegrationAlerts(transaction, key);
     await deleteIntegration(transaction, key);
   });

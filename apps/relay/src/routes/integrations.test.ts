@@ -186,6 +186,14 @@ describe('with a failing monitor', () => {
     expect(await device.getIncidents()).toMatchObject([{ state: 'open' }]);
   });
 
+  it('lists no group incident after the integration is deleted', async () => {
+    await sendWebhook(relay, buildFakeMonitor('down', 2, 'NAS'));
+
+    await device.sendRequest('DELETE', '/integrations/lab');
+
+    expect(await device.getIncidents()).toEqual([]);
+  });
+
   it.each(['/integrations/lab', '/device'])('leaves no row after DELETE %s', async (path) => {
     await device.sendRequest('DELETE', path);
 
