@@ -10,7 +10,7 @@ const MAX_TOTAL_BYTES = 3 * MAX_OWNER_BYTES;
 
 export type Reservation = 'granted' | 'owner_limit' | 'total_limit';
 
-function getAnnouncedBytes({ headers }: FastifyRequest): number {
+export function getAnnouncedBytes({ headers }: FastifyRequest): number {
   return headers['transfer-encoding'] ? Infinity : Number(headers['content-length'] ?? 0);
 }
 
