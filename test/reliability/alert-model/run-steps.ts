@@ -105,6 +105,8 @@ export async function runSteps(steps: readonly Step[]): Promise<StepRecord[]> {
     }
     if (!isAppClosed) await uploadPendingChanges(system.services);
     updateProvider(system, state.downNames);
+    // A deadline that was missed passed 30 s before this step, so the relay sees it before a reported failure.
+    if (commands.some(({ kind }) => kind === 'setDown')) await runRelayJobs();
     await sendPings(system, state.downNames);
     await runRelayJobs();
     // The app keeps its in-memory state by the identity of `services`.
