@@ -9,6 +9,18 @@ export interface LiveQuery<T> {
   subscribe(listener: (value: T) => void): () => void;
 }
 
+const pendingBatches = new WeakMap<Database, Promise<unknown>>();
+
+/**
+ * Call it inside `database.write`. The adapter regards a created record as cached before WatermelonDB has cached
+ * it, and a query that matches it in between throws. `fetch` therefore waits for the batch.
+ */
+export function writeBatch(database: Database, records: Model[]): Promise<void> {
+  const batch = database.batch(records).finally(() => pendingBatches.delete(database));
+  pendingBatches.set(database, Promise.allSettled([batch]));
+  return batch;
+}
+
 export function queryRows<T extends Row>(
   database: Database,
   table: Table<T>,
@@ -17,7 +29,10 @@ export function queryRows<T extends Row>(
   const query = database.get(table.name).query(...clauses);
   const decodeRecords = (records: Model[]): T[] => records.map((record) => decodeRecord(table, record));
   return {
-    fetch: async () => decodeRecords(await query.fetch()),
+    async fetch() {
+      while (pendingBatches.has(database)) await pendingBatches.get(database);
+      return decodeRecords(await query.fetch());
+    },
     subscribe(listener) {
       const subscription = query
         .observeWithColumns(Object.keys(table.columns))

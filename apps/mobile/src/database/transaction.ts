@@ -2,7 +2,7 @@ import type { Database, Model } from '@nozbe/watermelondb';
 import pLimit, { type LimitFunction } from 'p-limit';
 
 import { insertUncached } from './insert-uncached';
-import { findRecord } from './live-query';
+import { findRecord, writeBatch } from './live-query';
 import { StorageError } from './storage-error';
 import {
   encodeRow,
@@ -60,7 +60,7 @@ async function commitRecordChanges(database: Database, changes: readonly Change[
   const preparedRecords = recordChanges.flatMap((change) => prepareChange(database, change) ?? []);
   if (preparedRecords.length === 0) return;
   try {
-    await database.batch(preparedRecords);
+    await writeBatch(database, preparedRecords);
   } catch (error) {
     // WatermelonDB changes its cached records before the write, and does not revert them when it fails.
     for (const { record, raw } of snapshots) {
