@@ -1,3 +1,4 @@
+import { type HttpClient, NetworkError } from '@uptime/core/network';
 import { HOUR_MS, SECOND_MS } from '@uptime/core/time';
 import { muteGroup } from '@uptime/mobile/src/engine/edits/silence-alerts';
 import { downloadIntegrations } from '@uptime/mobile/src/engine/relay/download-integrations';
@@ -25,6 +26,16 @@ async function endOutage(relay: TestRelay): Promise<void> {
   await relay.advanceTime(30 * SECOND_MS);
 }
 
+/** Requests for `path` still reach the relay. */
+function dropResponses(httpClient: HttpClient, path: string): void {
+  const sendRequest = httpClient.sendRequest.bind(httpClient);
+  httpClient.sendRequest = async (request) => {
+    const response = await sendRequest(request);
+    if (new URL(request.url).pathname === path) throw new NetworkError('connection_reset');
+    return response;
+  };
+}
+
 it('tells a failure once when the app syncs during an APNs outage', async () => {
   const { services, relay, sendPing } = await startHeartbeatFixture();
   await sendPing('/fail');
@@ -34,6 +45,35 @@ it('tells a failure once when the app syncs during an APNs outage', async () => 
   await endOutage(relay);
 
   expect([getDeliveredTitles(services), listPushTitles(relay)]).toEqual([['Backup is down'], []]);
+});
+
+it('pushes a failure after the outage when the response to the sync was lost', async () => {
+  const { services, relay, sendPing } = await startHeartbeatFixture();
+  await sendPing('/fail');
+  await failFourAttempts(relay);
+  dropResponses(services.httpClient, '/alerts');
+
+  await syncWithRelay(services);
+  await endOutage(relay);
+
+  expect(relay.apns.pushes).toMatchObject([
+    { title: 'Backup is down', payload: { aps: { sound: 'default' } } },
+  ]);
+});
+
+it('shows a failure once in two syncs when its receipt does not reach the relay', async () => {
+  const { services, relay, sendPing } = await startHeartbeatFixture();
+  await sendPing('/fail');
+  await failFourAttempts(relay);
+  const sendRequest = services.httpClient.sendRequest.bind(services.httpClient);
+  services.httpClient.sendRequest = (request) =>
+    request.url.endsWith('/receipts') ? Promise.reject(new NetworkError('timeout')) : sendRequest(request);
+
+  await syncWithRelay(services);
+  await relay.advanceTime(30 * SECOND_MS);
+  await syncWithRelay(services);
+
+  expect(getDeliveredTitles(services)).toEqual(['Backup is down']);
 });
 
 it('shows a rejected push with the duration at the time of the sync', async () => {
@@ -85,6 +125,27 @@ describe('the push about a rejected key, during an APNs outage', () => {
     await endOutage(fixture.relay);
 
     expect(listPushTitles(fixture.relay)).toEqual([]);
+  });
+
+  it('is sent afterwards when the response to the sync was lost', async () => {
+    dropResponses(fixture.services.httpClient, '/integrations');
+    await downloadIntegrations(fixture.services);
+
+    await endOutage(fixture.relay);
+
+    expect(listPushTitles(fixture.relay)).toEqual(['HetrixTools rejected the key']);
+  });
+
+  it('is not shown by the app after a lost response and the push', async () => {
+    const { services, relay } = fixture;
+    const httpClient = { ...services.httpClient };
+    dropResponses(httpClient, '/integrations');
+    await downloadIntegrations({ ...services, httpClient });
+    await endOutage(relay);
+
+    await downloadIntegrations(services);
+
+    expect(getDeliveredTitles(services)).toEqual([]);
   });
 
   it('is held by a mute', async () => {

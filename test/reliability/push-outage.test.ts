@@ -119,13 +119,48 @@ describe('an alert that APNs has refused for 2 minutes', () => {
     await device.getIncidents();
     await endOutage();
 
-    expect(await device.getIncidents()).toMatchObject([{ undeliveredAt: START_TIME + 2 * MINUTE_MS }]);
+    expect(await device.getIncidents()).toMatchObject([{ undeliveredAt: START_TIME }]);
   });
 
   it('is not given to the phone after it was pushed', async () => {
     await endOutage();
 
     expect(await device.getIncidents()).toMatchObject([{ isUndelivered: false }]);
+  });
+
+  it('is sent after an inactive profile has held it for 25 hours', async () => {
+    await device.putMonitors([{ ...MONITOR, notificationsEnabled: false }]);
+    await relay.advanceTime(25 * HOUR_MS);
+    await device.putMonitors([MONITOR]);
+
+    await endOutage();
+
+    expect(listPushTitles(relay)).toEqual(['Backup is down']);
+  });
+
+  it("is still pushed after another device's receipt for it", async () => {
+    const collapseId = relay.apns.requests[0]?.headers['apns-collapse-id'];
+    const otherDevice = await registerTestDevice(relay, []);
+
+    await otherDevice.sendRequest('POST', '/notifications/receipts', {
+      receipts: [{ collapseId, undeliveredAt: START_TIME }],
+    });
+    await endOutage();
+
+    expect(listPushTitles(relay)).toEqual(['Backup is down']);
+  });
+
+  it('is followed by its recovery when the receipt for the failure arrives late', async () => {
+    const collapseId = relay.apns.requests[0]?.headers['apns-collapse-id'];
+    await sendPing(relay, 'backup');
+    await relay.advanceTime(30 * SECOND_MS);
+
+    await device.sendRequest('POST', '/notifications/receipts', {
+      receipts: [{ collapseId, undeliveredAt: START_TIME }],
+    });
+    await endOutage();
+
+    expect(listPushTitles(relay)).toEqual(['Backup is back up']);
   });
 
   it('is dropped when its monitor is paused', async () => {
@@ -232,4 +267,24 @@ it('gives the phone an alert under the group incident that a muted monitor has o
   const incidents = await device.getIncidents();
 
   expect(incidents.filter(({ isUndelivered }) => isUndelivered)).toMatchObject([{ name: 'Jobs' }]);
+});
+
+it('sends the waiting recovery of a flapping monitor whose next incident ended during a mute', async () => {
+  relay = await startTestRelay();
+  device = await registerTestDevice(relay, [MONITOR]);
+  for (const suffix of ['/fail', '', '/fail', '', '/fail']) {
+    await sendPing(relay, 'backup', suffix);
+    await relay.advanceTime(30 * SECOND_MS);
+  }
+  relay.apns.setAvailable(false);
+  relay.apns.pushes.length = 0;
+  await device.putMonitors([{ ...MONITOR, mutedUntil: START_TIME + HOUR_MS }]);
+  for (const suffix of ['', '/fail', '']) {
+    await sendPing(relay, 'backup', suffix);
+    await relay.advanceTime(30 * SECOND_MS);
+  }
+
+  await endOutage();
+
+  expect(listPushTitles(relay)).toEqual(['Backup is back up']);
 });

@@ -3,7 +3,7 @@ import { type RawBuilder, sql } from 'kysely';
 
 import { buildKeyCondition, buildMonitorKeySet, buildPolicyLookup } from './alert-policies';
 import { buildRowSet, writeRows } from './bulk-rows';
-import type { Database, IncidentRow, IncidentTable, MonitorKey } from './schema';
+import type { Database, IncidentRow, IncidentTable, MonitorKey, OutboxRow } from './schema';
 
 /** The delivery job writes these columns without the device's lock, so no other code may write them back. */
 export function omitDeliveryColumns({ undeliveredAlert, undeliveredAt, ...row }: IncidentTable): IncidentRow {
@@ -198,11 +198,15 @@ export async function deleteGroupIncidents(
   await sql`DELETE FROM incidents WHERE device_id = ${deviceId} AND group_id = ${groupId}`.execute(database);
 }
 
-export async function markUndelivered(database: Database, alert: Alert, now: number): Promise<void> {
+export async function markUndelivered(
+  database: Database,
+  { alert, createdAt }: OutboxRow,
+  now: number,
+): Promise<void> {
   if (alert.data.incidentId === undefined) return;
   await database
     .updateTable('incidents')
-    .set({ undeliveredAlert: alert, undeliveredAt: now, updatedAt: now })
+    .set({ undeliveredAlert: alert, undeliveredAt: createdAt, updatedAt: now })
     .where('id', '=', alert.data.incidentId)
     .execute();
 }

@@ -1,5 +1,6 @@
 import { type Alert, URGENCIES_DESCENDING } from '@uptime/core/alerting/alert';
 import { mergeAlerts } from '@uptime/core/alerting/late-alerts';
+import type { Receipt } from '@uptime/core/relay/incidents';
 import { type RawBuilder, sql } from 'kysely';
 
 import { writeRows } from './bulk-rows';
@@ -93,9 +94,18 @@ export async function releaseAlerts(
   await database.updateTable('outbox').set({ dueAt }).where('id', '=', buildIdList(rows)).execute();
 }
 
-/** A held alert starts its retries over, which also takes it out of its device's backlog. */
-export async function holdAlert(database: Database, { id }: OutboxRow, dueAt: number): Promise<void> {
-  await database.updateTable('outbox').set({ dueAt, failureCount: 1 }).where('id', '=', id).execute();
+/** A held alert starts its retries and its lifetime over, which also takes it out of its device's backlog. */
+export async function holdAlert(
+  database: Database,
+  { id }: OutboxRow,
+  now: number,
+  durationMs: number,
+): Promise<void> {
+  await database
+    .updateTable('outbox')
+    .set({ createdAt: now, dueAt: now + durationMs, failureCount: 1 })
+    .where('id', '=', id)
+    .execute();
 }
 
 export async function scheduleRetries(
@@ -110,6 +120,22 @@ export async function scheduleRetries(
 
 export async function deleteAlerts(database: Database, rows: readonly OutboxRow[]): Promise<void> {
   await database.deleteFrom('outbox').where('id', '=', buildIdList(rows)).execute();
+}
+
+/** Returns the deleted rows. A row into which a later alert was merged has another `createdAt`, and remains. */
+export async function deleteShownAlerts(
+  database: Database,
+  deviceId: number,
+  receipts: readonly Receipt[],
+): Promise<OutboxRow[]> {
+  const collapseIds = receipts.map(({ collapseId }) => collapseId);
+  const creationTimes = receipts.map(({ undeliveredAt }) => undeliveredAt);
+  const { rows } = await sql<OutboxRow>`
+    DELETE FROM outbox WHERE device_id = ${deviceId} AND failure_count > 0
+      AND (collapse_id, created_at) IN (SELECT * FROM unnest(${collapseIds}::text[], ${creationTimes}::bigint[]))
+    RETURNING *
+  `.execute(database);
+  return rows;
 }
 
 /** Merges the alerts that wait behind a row into it, and returns the result. Returns null when it was deleted. */
@@ -169,6 +195,19 @@ export async function cancelIntegrationAlerts(
   await sql`
     DELETE FROM outbox WHERE device_id = ${deviceId} AND alert #>> '{data,integrationId}' = ${id}
       AND (alert -> 'hasIncidentActions' = 'true' OR alert #> '{data,incidentId}' IS NULL)
+  `.execute(transaction);
+}
+
+/** Keeps recoveries, because the incidents of a flapping monitor share a collapse id. */
+export async function cancelFailureAlerts(
+  transaction: Database,
+  deviceId: number,
+  collapseIds: readonly string[],
+): Promise<void> {
+  if (collapseIds.length === 0) return;
+  await sql`
+    DELETE FROM outbox
+    WHERE device_id = ${deviceId} AND collapse_id = ANY(${collapseIds}) AND alert -> 'hasIncidentActions' = 'true'
   `.execute(transaction);
 }
 

@@ -51,10 +51,11 @@ async function evaluateConnectionAlert(
 
 async function evaluateAlert(database: Database, row: OutboxRow, now: number): Promise<AlertDecision> {
   if (row.alert.hasIncidentActions) return evaluateFailureAlert(database, row, now);
-  const subject = getAlertSubject(row.alert);
-  if (subject === 'connection') return evaluateConnectionAlert(database, row, now);
-  // An incident's alert without actions is its recovery.
-  return { action: 'send', alert: subject === 'incident' ? { ...row.alert, urgency: 'passive' } : row.alert };
+  if (getAlertSubject(row.alert) === 'connection') return evaluateConnectionAlert(database, row, now);
+  return {
+    action: 'send',
+    alert: isRecoveryAlert(row.alert) ? { ...row.alert, urgency: 'passive' } : row.alert,
+  };
 }
 
 /** `connection` is the connection of an integration. */
@@ -63,6 +64,10 @@ export type AlertSubject = 'incident' | 'connection' | 'none';
 export function getAlertSubject({ data }: Alert): AlertSubject {
   if (data.incidentId !== undefined) return 'incident';
   return data.integrationId === undefined ? 'none' : 'connection';
+}
+
+export function isRecoveryAlert(alert: Alert): boolean {
+  return getAlertSubject(alert) === 'incident' && !alert.hasIncidentActions;
 }
 
 /**
@@ -83,7 +88,7 @@ export function refreshAlert(
       case 'send':
         return { ...row, alert: decision.alert };
       case 'hold':
-        await holdAlert(transaction, row, now + decision.durationMs);
+        await holdAlert(transaction, row, now, decision.durationMs);
         return null;
       case 'discard':
         await deleteAlerts(transaction, [row]);

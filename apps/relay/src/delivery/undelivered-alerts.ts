@@ -1,19 +1,21 @@
 import { compareUrgencies } from '@uptime/core/alerting/alert';
+import type { Receipt } from '@uptime/core/relay/incidents';
 
 import { updateAlertTime } from '../database/alert-subjects';
-import { markUndelivered } from '../database/incidents';
+import { markDelivered, markUndelivered } from '../database/incidents';
 import { updateIntegration } from '../database/integrations';
 import {
   deleteAlerts,
+  deleteShownAlerts,
   listBacklog,
   releaseAlerts,
   scheduleRetries,
   silenceBacklog,
 } from '../database/outbox';
-import type { OutboxRow } from '../database/schema';
+import type { IntegrationKey, OutboxRow } from '../database/schema';
 import { PUSH_RETRY_DELAYS_MS, type PushFailure } from '../push/push-sender';
 import type { RelayContext } from '../runtime/context';
-import { type AlertSubject, getAlertSubject, refreshAlert } from './refresh-alert';
+import { type AlertSubject, getAlertSubject, isRecoveryAlert, refreshAlert } from './refresh-alert';
 
 /** Follows `PUSH_RETRY_DELAYS_MS`. With `PUSH_TIMEOUT_MS` it is less than a minute. */
 const BACKLOG_RETRY_DELAY_MS = 30_000;
@@ -28,19 +30,21 @@ export function sortByUrgency<Row extends OutboxRow>(rows: readonly Row[]): Row[
   );
 }
 
-/** Stops the retries, and stores the alert where the phone's next sync finds it. */
-export async function storeUndeliveredAlert(
-  { database, clock }: RelayContext,
-  row: OutboxRow,
-): Promise<void> {
-  const { deviceId, alert } = row;
-  if (getAlertSubject(alert) === 'connection') {
-    const key = { deviceId, id: alert.data.integrationId ?? '' };
-    await updateIntegration(database, key, { undeliveredAlert: alert, undeliveredAt: clock.now() });
-  } else {
-    await markUndelivered(database, alert, clock.now());
-  }
-  await deleteAlerts(database, [row]);
+function getIntegrationKey({ deviceId, alert }: OutboxRow): IntegrationKey {
+  return { deviceId, id: alert.data.integrationId ?? '' };
+}
+
+/** Stores the alert where the phone's next sync finds it. The phone recognizes a repeated one by `createdAt`. */
+function storeAlertForSync({ database, clock }: RelayContext, row: OutboxRow): Promise<void> {
+  if (getAlertSubject(row.alert) !== 'connection') return markUndelivered(database, row, clock.now());
+  const values = { undeliveredAlert: row.alert, undeliveredAt: row.createdAt };
+  return updateIntegration(database, getIntegrationKey(row), values);
+}
+
+/** Stops the retries, and leaves the alert to the phone's next sync. */
+export async function storeUndeliveredAlert(context: RelayContext, row: OutboxRow): Promise<void> {
+  await storeAlertForSync(context, row);
+  await deleteAlerts(context.database, [row]);
 }
 
 /** `waitingRows` are leased rows of the same device. An unavailable service counts as their failure too. */
@@ -63,22 +67,57 @@ export async function storeFailure(
 }
 
 /** After a retried alert has reached the user, silences the rest of the backlog and spaces the next reminder. */
-export async function storeLateDelivery({ database, clock }: RelayContext, row: OutboxRow): Promise<void> {
+async function storeLateDelivery({ database, clock }: RelayContext, row: OutboxRow): Promise<void> {
   if (row.failureCount >= BACKLOG_FAILURE_COUNT) await silenceBacklog(database, row, BACKLOG_FAILURE_COUNT);
   if (row.alert.hasIncidentActions) await updateAlertTime(database, row, clock.now());
 }
 
-/** Runs before a sync lists the alerts about `subject`. The phone shows them, so the relay no longer pushes them. */
-export async function transferBacklogToPhone(
+/** A sync whose response was lost may have listed the alert, and the next one must not. */
+export async function storeAcceptedRetry(context: RelayContext, row: OutboxRow): Promise<void> {
+  const { database, clock } = context;
+  if (getAlertSubject(row.alert) === 'connection') {
+    await updateIntegration(database, getIntegrationKey(row), {
+      undeliveredAlert: null,
+      undeliveredAt: null,
+    });
+  } else {
+    await markDelivered(database, [row.alert], clock.now());
+  }
+  await deleteAlerts(database, [row]);
+  await storeLateDelivery(context, row);
+}
+
+/** Stops the retries of the alerts that the phone has shown. */
+export async function storeReceipts(
+  context: RelayContext,
+  deviceId: number,
+  receipts: readonly Receipt[],
+): Promise<void> {
+  if (receipts.length === 0) return;
+  const rows = await deleteShownAlerts(context.database, deviceId, receipts);
+  // A recovery was shown as passive, whatever urgency its row has.
+  for (const row of rows.filter(({ alert }) => !isRecoveryAlert(alert)))
+    await storeLateDelivery(context, row);
+}
+
+/** Runs before a sync lists the alerts about `subject`. Only the most urgent one is audible. */
+export async function storeBacklogForSync(
   context: RelayContext,
   deviceId: number,
   subject: AlertSubject,
+  { sendsReceipts }: { sendsReceipts: boolean },
 ): Promise<void> {
   const backlog = await listBacklog(context.database, deviceId, BACKLOG_FAILURE_COUNT);
-  for (const failedRow of sortByUrgency(backlog.filter(({ alert }) => getAlertSubject(alert) === subject))) {
+  const rows: OutboxRow[] = [];
+  for (const failedRow of backlog.filter(({ alert }) => getAlertSubject(alert) === subject)) {
     const row = await refreshAlert(context, failedRow);
-    if (row === null) continue;
-    await storeUndeliveredAlert(context, row);
-    await storeLateDelivery(context, row);
+    if (row !== null) rows.push(row);
   }
+  for (const [index, row] of sortByUrgency(rows).entries()) {
+    const urgency = index === 0 ? row.alert.urgency : 'passive';
+    await storeAlertForSync(context, { ...row, alert: { ...row.alert, urgency } });
+  }
+  if (sendsReceipts) return;
+  const receipts = rows.map(({ collapseId, createdAt }) => ({ collapseId, undeliveredAt: createdAt }));
+  await storeReceipts(context, deviceId, receipts);
 }

@@ -4,7 +4,7 @@ import { deleteAlertPolicies, saveDeferredTransitions } from '../database/alert-
 import { deleteMonitorIncidents, saveIncidents } from '../database/incidents';
 import { markDependentsDue } from '../database/linked-incidents';
 import { markLiveActivitiesDue } from '../database/live-activities';
-import { cancelAlerts, enqueueAlerts } from '../database/outbox';
+import { cancelFailureAlerts, enqueueAlerts } from '../database/outbox';
 import type { Database, MonitorKey } from '../database/schema';
 import { evaluateIncidents } from './evaluate-incidents';
 import { type DeviceTransition, loadSnapshots, splitDevices } from './load-snapshots';
@@ -42,7 +42,7 @@ async function evaluateMonitors(
   await saveDeferredTransitions(transaction, deferredTransitions);
   await markDependentsDue(transaction, changedDependencies, evaluatedIds, now);
   for (const { deviceId, cancelledCollapseIds } of changes) {
-    await cancelAlerts(transaction, deviceId, cancelledCollapseIds);
+    await cancelFailureAlerts(transaction, deviceId, cancelledCollapseIds);
   }
   await enqueueAlerts(transaction, alerts, now);
   await markLiveActivitiesDue(transaction, deviceIds, now);

@@ -40,7 +40,7 @@ describe('when every attempt fails', () => {
       {
         isUndelivered: true,
         undeliveredAlert: { title: 'Backup is down' },
-        undeliveredAt: START_TIME + 21_000,
+        undeliveredAt: START_TIME,
       },
     ]);
   });

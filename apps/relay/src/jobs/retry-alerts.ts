@@ -1,12 +1,11 @@
 import { SECOND_MS } from '@uptime/core/time';
 
-import { markDelivered } from '../database/incidents';
-import { type ClaimedAlert, claimRetries, deleteAlerts, releaseAlerts } from '../database/outbox';
+import { type ClaimedAlert, claimRetries, releaseAlerts } from '../database/outbox';
 import { refreshAlert } from '../delivery/refresh-alert';
 import {
   sortByUrgency,
+  storeAcceptedRetry,
   storeFailure,
-  storeLateDelivery,
   storeUndeliveredAlert,
 } from '../delivery/undelivered-alerts';
 import { PUSH_LEASE_MS, PUSH_LIFETIME_SEC } from '../push/push-sender';
@@ -32,9 +31,7 @@ async function sendRetry(
   const { database, clock } = context;
   const result = await sendToDevice(context, row.deviceId, row, row.alert);
   if (result.outcome !== 'accepted') return storeFailure(context, result, row, waitingRows);
-  await markDelivered(database, [row.alert], clock.now());
-  await deleteAlerts(database, [row]);
-  await storeLateDelivery(context, row);
+  await storeAcceptedRetry(context, row);
   await releaseAlerts(database, waitingRows, clock.now());
 }
 

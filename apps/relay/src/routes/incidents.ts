@@ -1,10 +1,14 @@
 import type { Alert } from '@uptime/core/alerting/alert';
 import { testNotificationRequestSchema } from '@uptime/core/relay/device';
-import { incidentListQuerySchema, incidentListResponseSchema } from '@uptime/core/relay/incidents';
+import {
+  incidentListQuerySchema,
+  incidentListResponseSchema,
+  receiptsRequestSchema,
+} from '@uptime/core/relay/incidents';
 import { z } from 'zod';
 
 import { listBacklog } from '../database/outbox';
-import { transferBacklogToPhone } from '../delivery/undelivered-alerts';
+import { storeBacklogForSync, storeReceipts } from '../delivery/undelivered-alerts';
 import { acknowledgeIncident } from '../incidents/acknowledge-incident';
 import { listRelayIncidents } from '../incidents/list-incidents';
 import type { RelayContext } from '../runtime/context';
@@ -24,6 +28,12 @@ const acknowledgeSchema = {
   summary: 'Stop the escalation of an incident',
   security: DEVICE_SECURITY,
   params: z.object({ id: z.string() }),
+  response: NO_CONTENT_RESPONSE,
+};
+const receiptsSchema = {
+  summary: 'Stop retrying the pushes that the phone has shown',
+  security: DEVICE_SECURITY,
+  body: receiptsRequestSchema,
   response: NO_CONTENT_RESPONSE,
 };
 const testSchema = {
@@ -47,7 +57,7 @@ function buildTestAlert(testId: string | undefined): Alert {
 export function registerIncidentRoutes(server: Server, context: RelayContext): void {
   server.get('/alerts', { schema: listSchema }, async (request, reply) => {
     const device = await authenticateDevice(context, request);
-    await transferBacklogToPhone(context, device.id, 'incident');
+    await storeBacklogForSync(context, device.id, 'incident', request.query);
     const { pages, nextCursor } = await listRelayIncidents(context, device.id, request.query.since);
     const isRetryingPush = (await listBacklog(context.database, device.id, 1)).length > 0;
     const otherFields = { nextCursor, ...(isRetryingPush && { isRetryingPush }) };
@@ -57,6 +67,12 @@ export function registerIncidentRoutes(server: Server, context: RelayContext): v
   server.post('/incidents/:id/acknowledge', { schema: acknowledgeSchema }, async (request, reply) => {
     const device = await authenticateDevice(context, request);
     await acknowledgeIncident(context, device.id, request.params.id);
+    return reply.code(204).send();
+  });
+
+  server.post('/notifications/receipts', { schema: receiptsSchema }, async (request, reply) => {
+    const device = await authenticateDevice(context, request);
+    await storeReceipts(context, device.id, request.body.receipts);
     return reply.code(204).send();
   });
 

@@ -1,3 +1,4 @@
+import { receiptQuerySchema } from '@uptime/core/relay/incidents';
 import {
   getIntegrationsResponseSchema,
   integrationParamsSchema,
@@ -13,7 +14,7 @@ import { isVisiblyAbsent } from '@uptime/providers/absence';
 import { findIntegration, listIntegrationIds } from '../database/integrations';
 import { listRemoteMonitors } from '../database/remote-monitors';
 import type { Database, IntegrationRow } from '../database/schema';
-import { transferBacklogToPhone } from '../delivery/undelivered-alerts';
+import { storeBacklogForSync } from '../delivery/undelivered-alerts';
 import { loadRemoteIdConverter } from '../incidents/legacy-remote-ids';
 import { configureIntegration, removeIntegration } from '../integrations/configure-integration';
 import { normalizeConfig } from '../integrations/normalize-uploads';
@@ -50,6 +51,7 @@ const deleteSchema = { ...commandSchema, summary: 'Delete an integration' };
 const listSchema = {
   summary: 'List the state and monitors of each integration',
   security: DEVICE_SECURITY,
+  querystring: receiptQuerySchema,
   response: { 200: getIntegrationsResponseSchema },
 };
 
@@ -90,7 +92,7 @@ async function* loadIntegrationPages(
 export function registerIntegrationRoutes(server: Server, context: RelayContext): void {
   server.get('/integrations', { schema: listSchema }, async (request, reply) => {
     const device = await authenticateDevice(context, request);
-    await transferBacklogToPhone(context, device.id, 'connection');
+    await storeBacklogForSync(context, device.id, 'connection', request.query);
     return sendPagedBody(reply, {
       listName: 'integrations',
       pages: loadIntegrationPages(context.database, device.id),

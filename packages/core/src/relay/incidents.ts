@@ -2,6 +2,8 @@ import { z } from 'zod';
 
 import { type Alert, alertDataSchema } from '../alerting/alert';
 import { closeReasonSchema } from '../alerting/incident';
+import { MAX_RECEIPT_COUNT } from './limits';
+import { idSchema } from './monitors';
 
 export const alertSchema = z.object({
   title: z.string(),
@@ -46,8 +48,20 @@ export const relayIncidentSchema = z.object({
 });
 export type RelayIncident = z.infer<typeof relayIncidentSchema>;
 
+/** Identifies an undelivered push that the phone has shown in its place. */
+const receiptSchema = z.object({ collapseId: idSchema, undeliveredAt: z.int().min(0) });
+export type Receipt = z.infer<typeof receiptSchema>;
+
+/** `POST /notifications/receipts` */
+export const receiptsRequestSchema = z.object({ receipts: z.array(receiptSchema).max(MAX_RECEIPT_COUNT) });
+
+/** Without `sendsReceipts`, as from version 1.0 of the app, a listing counts as the receipt for its pushes. */
+export const receiptQuerySchema = z.object({ sendsReceipts: z.stringbool().default(false) });
+
 /** `GET /alerts` */
-export const incidentListQuerySchema = z.object({ since: z.coerce.number().int().min(0).default(0) });
+export const incidentListQuerySchema = receiptQuerySchema.extend({
+  since: z.coerce.number().int().min(0).default(0),
+});
 
 export const incidentListResponseSchema = z.object({
   /** Every unresolved incident and all that changed since `since`. A parent precedes its children. */

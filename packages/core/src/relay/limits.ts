@@ -19,5 +19,7 @@ export const MAX_PING_MESSAGE_LENGTH = 1000;
 export const INCIDENT_CURSOR_LAG_MS = MINUTE_MS;
 /** Resolved incidents in one `GET /alerts` response. `nextCursor` leads to the rest. */
 export const MAX_RESOLVED_INCIDENT_COUNT = 5000;
+/** In one request. */
+export const MAX_RECEIPT_COUNT = 500;
 export const RESOLVED_INCIDENT_RETENTION_MS = 30 * DAY_MS;
 export const INACTIVE_DEVICE_RETENTION_MS = 400 * DAY_MS;

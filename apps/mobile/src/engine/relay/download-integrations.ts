@@ -1,4 +1,5 @@
 import { isActiveOnRelay } from '@uptime/core/monitors/evaluator';
+import type { Receipt } from '@uptime/core/relay/incidents';
 import type { ObservedMonitor, RelayIntegration } from '@uptime/core/relay/integration-protocol';
 import { diffRelayMonitors } from '@uptime/providers/monitor-diff';
 import { maskRemoteId } from '@uptime/providers/shared/remote-monitor';
@@ -15,21 +16,22 @@ import {
 } from '../integrations/integration-snapshot';
 import { getSyncStateSetting } from '../integrations/sync-state';
 import { fetchRelayIntegrations } from './integration-requests';
-import { RelayError } from './relay-client';
+import { RelayError, sendReceipts } from './relay-client';
 
 /** The relay repeats the unmasked ids that version 1.0 uploaded, until the first upload after the update. */
 function maskRemoteIds(monitors: readonly ObservedMonitor[] = []): ObservedMonitor[] {
   return monitors.map((monitor) => ({ ...monitor, remoteId: maskRemoteId(monitor.remoteId) }));
 }
 
-function storeRelayReport(services: Services, report: RelayIntegration): Promise<void> {
-  const { id, state, detail, lastWebhookAt, undeliveredAlert, undeliveredAt } = report;
+async function storeRelayReport(services: Services, report: RelayIntegration): Promise<void> {
+  const { id, state, detail, lastWebhookAt, undeliveredAlert, undeliveredAt = 0 } = report;
   const relayListing = {
     listedAt: report.listedAt,
     monitors: maskRemoteIds(report.monitors),
     absentMonitors: maskRemoteIds(report.absentMonitors),
   };
-  return storeIntegrationChanges(services, id, async (snapshot) => {
+  const receipts: Receipt[] = [];
+  await storeIntegrationChanges(services, id, async (snapshot) => {
     const { integration, syncState } = snapshot;
     if (!isActiveOnRelay(integration)) return [];
     const diff = diffRelayMonitors(getStoredListing(snapshot), relayListing, services.clock.now());
@@ -40,6 +42,7 @@ function storeRelayReport(services: Services, report: RelayIntegration): Promise
       (await deliverAlert(services, undeliveredAlert, [
         await loadIntegrationPolicy(services, integration),
       ])) === 'delivered';
+    if (isShown) receipts.push({ collapseId: undeliveredAlert.collapseId, undeliveredAt });
     const relay = { state, detail, lastWebhookAt, undeliveredAt: isShown ? undeliveredAt : shownAt };
     return [
       // An unchanged copy on the relay may be the phone's own upload, which confirms nothing.
@@ -47,6 +50,7 @@ function storeRelayReport(services: Services, report: RelayIntegration): Promise
       putSetting(getSyncStateSetting(id), { ...syncState, relay }),
     ];
   });
+  await sendReceipts(services, receipts);
 }
 
 /** Stores what the relay has learned from webhooks and its own polls. `syncWithRelay` reports an unreachable relay. */

@@ -3,7 +3,7 @@ import { getIncidentState, getMemberIncidents, type PhoneIncident } from '@uptim
 import { refreshFailureAlert } from '@uptime/core/alerting/late-alerts';
 import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
-import { incidentListResponseSchema, type RelayIncident } from '@uptime/core/relay/incidents';
+import { incidentListResponseSchema, type Receipt, type RelayIncident } from '@uptime/core/relay/incidents';
 import { getMonitorsResponseSchema, type InboundMonitorStatus } from '@uptime/core/relay/monitors';
 import { z } from 'zod';
 
@@ -34,7 +34,7 @@ import {
   REJECTED_STATE,
 } from './inbound-monitor-updates';
 import { mergeRelayIncidents } from './merge-incidents';
-import { sendRelayRequest } from './relay-client';
+import { sendReceipts, sendRelayRequest } from './relay-client';
 import { CONFLICTING_MONITOR_IDS_SETTING, INCIDENT_CURSOR_SETTING } from './relay-settings';
 import { hasRejectedUpload } from './upload-records';
 
@@ -64,10 +64,11 @@ async function showUndeliveredPushes(
   services: Services,
   relayIncidents: readonly RelayIncident[],
   incidents: readonly PhoneIncident[],
-): Promise<Change[]> {
+): Promise<{ changes: Change[]; receipts: Receipt[] }> {
   const previousTimes = await querySetting(services.database, SHOWN_PUSH_TIMES_SETTING).fetch();
   const shownTimes: Record<string, number> = {};
   const recoveryAlerts: Alert[] = [];
+  const receipts: Receipt[] = [];
 
   async function showPush(incidentId: string, alert: Alert): Promise<boolean> {
     const incident = incidents.find(({ id }) => id === incidentId);
@@ -92,13 +93,18 @@ async function showUndeliveredPushes(
 
   for (const { incidentId, undeliveredAlert, undeliveredAt } of relayIncidents) {
     if (undeliveredAlert === undefined || undeliveredAt === undefined) continue;
-    if (previousTimes[incidentId] === undeliveredAt || (await showPush(incidentId, undeliveredAlert)))
+    if (previousTimes[incidentId] === undeliveredAt) {
       shownTimes[incidentId] = undeliveredAt;
+    } else if (await showPush(incidentId, undeliveredAlert)) {
+      shownTimes[incidentId] = undeliveredAt;
+      receipts.push({ collapseId: undeliveredAlert.collapseId, undeliveredAt });
+    }
   }
-  return [
+  const changes = [
     putSetting(SHOWN_PUSH_TIMES_SETTING, shownTimes),
     ...(await buildQueuedRecoveryAlerts(services.database, recoveryAlerts)),
   ];
+  return { changes, receipts };
 }
 
 /** A sync shows the undelivered pushes up to `now`, but not one that the relay is still retrying. */
@@ -170,15 +176,18 @@ export async function downloadRelayState(services: Services): Promise<void> {
     isRetryingPush = false,
   } = await sendRelayRequest(
     services,
-    { method: 'GET', path: `/alerts?since=${cursor}` },
+    { method: 'GET', path: `/alerts?since=${cursor}&sendsReceipts=true` },
     incidentListResponseSchema,
   );
 
+  let receipts: Receipt[] = [];
   await storeChanges(services, async () => {
     const monitors = await queryMonitors(database).fetch();
     const incidents = await mergeWithStoredIncidents(services, relayIncidents, monitors);
+    const shownPushes = await showUndeliveredPushes(services, relayIncidents, incidents);
+    receipts = shownPushes.receipts;
     return [
-      ...(await showUndeliveredPushes(services, relayIncidents, incidents)),
+      ...shownPushes.changes,
       ...(await buildMonitorUpdates(services, monitors, statuses, incidents)),
       ...incidents.map((incident) => putRow(incidentsTable, incident)),
       putSetting(INCIDENT_CURSOR_SETTING, nextCursor),
@@ -189,6 +198,7 @@ export async function downloadRelayState(services: Services): Promise<void> {
       putSetting(RELAY_SYNCED_AT_SETTING, clock.now()),
     ];
   });
+  await sendReceipts(services, receipts);
   const hasUndeliveredRecovery = relayIncidents.some(
     ({ undeliveredAlert }) => undeliveredAlert?.hasIncidentActions === false,
   );

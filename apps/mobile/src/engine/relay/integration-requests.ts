@@ -172,6 +172,6 @@ export async function loadStatusUpload(
 
 /** Rejects with `RelayError`. */
 export async function fetchRelayIntegrations(services: Services): Promise<RelayIntegration[]> {
-  const request = { method: 'GET', path: '/integrations' } as const;
+  const request = { method: 'GET', path: '/integrations?sendsReceipts=true' } as const;
   return (await sendRelayRequest(services, request, getIntegrationsResponseSchema)).integrations;
 }

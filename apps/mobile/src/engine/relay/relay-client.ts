@@ -1,5 +1,7 @@
 import { type HttpResponse, toNetworkError } from '@uptime/core/network';
 import { errorResponseSchema } from '@uptime/core/relay/errors';
+import type { Receipt } from '@uptime/core/relay/incidents';
+import { MAX_RECEIPT_COUNT } from '@uptime/core/relay/limits';
 import { SECOND_MS } from '@uptime/core/time';
 import { UserFacingError } from '@uptime/core/user-error';
 import { z } from 'zod';
@@ -109,4 +111,16 @@ export async function sendRelayRequest<T>(
 /** Like `sendRelayRequest`, for a call whose response has no body. */
 export function sendRelayCommand(services: Services, request: RelayRequest): Promise<void> {
   return sendRelayRequest(services, request, z.undefined());
+}
+
+/** Ignores a `RelayError`, after which the relay at worst pushes an alert that the phone has shown. */
+export async function sendReceipts(services: Services, receipts: readonly Receipt[]): Promise<void> {
+  try {
+    for (let offset = 0; offset < receipts.length; offset += MAX_RECEIPT_COUNT) {
+      const body = { receipts: receipts.slice(offset, offset + MAX_RECEIPT_COUNT) };
+      await sendRelayCommand(services, { method: 'POST', path: '/notifications/receipts', body });
+    }
+  } catch (error) {
+    if (!(error instanceof RelayError)) throw error;
+  }
 }

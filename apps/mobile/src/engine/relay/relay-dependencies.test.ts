@@ -1,8 +1,11 @@
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { MAX_MAINTENANCE_WINDOW_COUNT } from '@uptime/core/relay/limits';
 import { MINUTE_MS } from '@uptime/core/time';
 import { fetchUnresolvedIncidents } from '@uptime/test/support/integration-fixture';
 import { type RealTimeFixture, startRealTimeFixture } from '@uptime/test/support/real-time-fixture';
+import { insertRows } from '@uptime/test/support/seed';
 
+import { maintenanceWindowsTable } from '../../database/tables/maintenance-windows';
 import { updateGroup } from '../edits/edit-groups';
 import { fetchExternalMonitors } from '../integrations/external-monitors';
 
@@ -28,6 +31,22 @@ describe('an integration that depends on one of its monitors', () => {
   });
 
   it('gets one push, for the cause', async () => {
+    await fixture.switchWebhook(true);
+
+    await reportFailures();
+
+    expect(await fixture.collectAlertTitles()).toEqual({ phone: [], relay: ['Monitor 1 is down'] });
+  });
+
+  it('is accepted with the 50 windows that a phone can have, each both its own and inherited', async () => {
+    const windows = Array.from({ length: MAX_MAINTENANCE_WINDOW_COUNT }, (_, index) => ({
+      id: `window-${index}`,
+      name: 'Update',
+      schedule: { kind: 'once' as const, startAt: index, endAt: index + 1 },
+      monitorIds: [],
+      groupIds: [fixture.integrationId],
+    }));
+    await insertRows(fixture.services, maintenanceWindowsTable, windows);
     await fixture.switchWebhook(true);
 
     await reportFailures();
