@@ -1,18 +1,20 @@
 import type { ProviderId } from '@uptime/core/monitors/integration';
 import type { HttpClient, HttpRequest } from '@uptime/core/network';
 import type { RemoteMonitor } from '@uptime/core/relay/integration-protocol';
-import { pollProvider, type PollResult } from '@uptime/providers/poll';
+import { type PollOptions, pollProvider, type PollResult } from '@uptime/providers/poll';
 import type { ProviderConnection } from '@uptime/providers/shared/provider';
 
 import type { FakeResponse } from './fake-api';
 
 export const POLL_TIME = Date.parse('2027-01-08T08:00:00Z');
 
+type PollOverrides = Partial<ProviderConnection> & Pick<PollOptions, 'pinnedFingerprint' | 'seriesHistory'>;
+
 /** Polls with no server, for responses that the fakes do not produce. The last of `responses` repeats. */
 export async function pollResponses(
   providerId: ProviderId,
   responses: Partial<FakeResponse>[],
-  { pinnedFingerprint, ...overrides }: Partial<ProviderConnection> & { pinnedFingerprint?: string } = {},
+  { pinnedFingerprint, seriesHistory, ...overrides }: PollOverrides = {},
 ): Promise<PollResult & { requests: HttpRequest[] }> {
   const requests: HttpRequest[] = [];
   const httpClient: HttpClient = {
@@ -27,6 +29,7 @@ export async function pollResponses(
   const result = await pollProvider(providerId, connection, {
     httpClient,
     pinnedFingerprint,
+    seriesHistory,
     getTime: () => POLL_TIME,
   });
   return { ...result, requests };

@@ -7,6 +7,7 @@ import type { PollResult } from './poll';
 import { PROVIDERS } from './registry';
 import type { ProviderError } from './shared/provider-error';
 import { MAX_RATE_LIMIT_DELAY_MS } from './shared/rate-limit';
+import { seriesHistorySchema } from './shared/series-history';
 
 const AUTH_CONFIRMATION_DELAY_MS = MINUTE_MS;
 const UNREACHABLE_ALERT_DELAY_MS = 2 * MINUTE_MS;
@@ -25,6 +26,8 @@ export const connectionStateSchema = z.object({
   /** True from the alert until the next successful poll. */
   isAlertSent: z.boolean(),
   nextRequestAt: z.number(),
+  /** The next poll's option of the same name. */
+  seriesHistory: seriesHistorySchema.optional(),
 });
 export type ConnectionState = z.infer<typeof connectionStateSchema>;
 
@@ -116,8 +119,9 @@ export function applyPollResult(
 ): PollOutcome {
   const { nextRequestAt } = result;
   if (result.isSuccess) {
+    const { seriesHistory } = result;
     return {
-      connectionState: { ...INITIAL_CONNECTION_STATE, hasKeyWorked: true, nextRequestAt },
+      connectionState: { ...INITIAL_CONNECTION_STATE, hasKeyWorked: true, nextRequestAt, seriesHistory },
       alert: null,
     };
   }

@@ -10,10 +10,16 @@ import type { ProviderConnection } from './shared/provider';
 import { ProviderError } from './shared/provider-error';
 import { createProviderSession, type RequestOptions } from './shared/provider-session';
 import { buildRemoteMonitor, type MonitorDraft } from './shared/remote-monitor';
+import { mergeSeriesHistories, type SeriesHistory } from './shared/series-history';
+
+export interface PollOptions extends RequestOptions {
+  /** From the last successful poll. */
+  seriesHistory?: SeriesHistory;
+}
 
 /** `nextRequestAt` is the earliest time at which the provider's rate limit allows another poll. */
 export type PollResult =
-  | { isSuccess: true; listing: MonitorListing; nextRequestAt: number }
+  | { isSuccess: true; listing: MonitorListing; seriesHistory?: SeriesHistory; nextRequestAt: number }
   | { isSuccess: false; error: ProviderError; nextRequestAt: number };
 
 /** A hosted provider's key goes only to that provider, whatever `connection.baseUrl` is. */
@@ -35,7 +41,7 @@ function buildUniqueMonitors(drafts: MonitorDraft[]): RemoteMonitor[] {
 export async function pollProvider(
   providerId: ProviderId,
   connection: ProviderConnection,
-  options: RequestOptions,
+  options: PollOptions,
 ): Promise<PollResult> {
   const provider = PROVIDERS[providerId];
   const { minPollIntervalMs, maxRequestsPerSecond = Infinity, listingLagMs = 0 } = provider;
@@ -45,10 +51,17 @@ export async function pollProvider(
   const getNextRequestAt = (): number => Math.max(startedAt + minPollIntervalMs, session.getRateLimitEndAt());
 
   try {
-    const monitors = buildUniqueMonitors(await provider.listMonitors(session, credentials));
+    const drafts = await provider.listMonitors(session, credentials, options.seriesHistory ?? {});
+    const monitors = buildUniqueMonitors(drafts);
+    const seriesHistory = mergeSeriesHistories(drafts.map((draft) => draft.seriesHistory ?? {}));
     // The earliest time that the listing can describe, so that it never overrides a concurrent webhook.
     const observedAt = Math.max(0, startedAt - listingLagMs);
-    return { isSuccess: true, listing: { observedAt, monitors }, nextRequestAt: getNextRequestAt() };
+    return {
+      isSuccess: true,
+      listing: { observedAt, monitors },
+      seriesHistory,
+      nextRequestAt: getNextRequestAt(),
+    };
   } catch (error) {
     if (!(error instanceof ProviderError)) throw error;
     return { isSuccess: false, error, nextRequestAt: getNextRequestAt() };

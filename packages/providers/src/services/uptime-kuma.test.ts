@@ -5,6 +5,7 @@ import { getListedMonitors, pollResponses } from '@uptime/dev/servers/providers/
 import fc from 'fast-check';
 
 import { markAbsent } from '../absence';
+import type { SeriesHistory } from '../shared/series-history';
 import { parseWebhook } from '../webhook';
 
 const CAPTURE = readFileSync(`${__dirname}/../fixtures/kuma-metrics.txt`, 'utf8');
@@ -46,6 +47,66 @@ describe('a captured 2.5 response', () => {
     ['4', { name: 'Backup "nightly" C:\\data ew, {a="b"} \\' }],
   ])('describes monitor %s as %j', async (remoteId, expectedFields) => {
     expect(await findCapturedMonitor(remoteId)).toMatchObject(expectedFields);
+  });
+});
+
+describe('a monitor with series of several targets', () => {
+  /** By host, in the order of the response. */
+  type SeriesValues = Record<string, [status: number, responseTimeMs: number]>;
+
+  function buildMetrics(values: SeriesValues): string {
+    return Object.entries(values)
+      .flatMap(([host, [status, responseTimeMs]]) => {
+        const labels = `{monitor_id="1",monitor_name="Shop",monitor_type="http",monitor_url="http://${host}"}`;
+        return [`monitor_status${labels} ${status}`, `monitor_response_time${labels} ${responseTimeMs}`];
+      })
+      .join('\n');
+  }
+
+  async function pollLastStatus(...responses: SeriesValues[]): Promise<string | undefined> {
+    let seriesHistory: SeriesHistory | undefined;
+    let status: string | undefined;
+    for (const values of responses) {
+      const result = await pollResponses('uptime_kuma', [{ body: buildMetrics(values) }], { seriesHistory });
+      if (!result.isSuccess) throw result.error;
+      seriesHistory = result.seriesHistory;
+      status = result.listing.monitors[0]?.status;
+    }
+    return status;
+  }
+
+  const UP: SeriesValues[string] = [1, 40];
+  const UP_SLOWER: SeriesValues[string] = [1, 41];
+  const DOWN: SeriesValues[string] = [0, -1];
+
+  it('is pending while they differ and neither changes', async () => {
+    expect(await pollLastStatus({ a: UP, b: DOWN }, { a: UP, b: DOWN })).toBe('pending');
+  });
+
+  it('is up while they agree', async () => {
+    expect(await pollLastStatus({ a: UP, b: UP_SLOWER })).toBe('up');
+  });
+
+  it('stays up once the response time of the up series has changed', async () => {
+    const changed = { a: UP_SLOWER, b: DOWN };
+
+    expect(await pollLastStatus({ a: UP, b: DOWN }, changed, changed)).toBe('up');
+  });
+
+  it.each(['a', 'b'])('is down when series %s fails and the other stays up', async (host) => {
+    expect(await pollLastStatus({ a: UP, b: UP }, { a: UP, b: UP, [host]: DOWN })).toBe('down');
+  });
+
+  it('follows the new series after another edit', async () => {
+    expect(await pollLastStatus({ a: UP, b: UP }, { a: UP, b: UP_SLOWER }, { a: UP, c: DOWN })).toBe('down');
+  });
+
+  it('follows the outdated series when that changes again', async () => {
+    expect(await pollLastStatus({ a: UP, b: UP }, { a: UP, b: UP_SLOWER }, { a: DOWN })).toBe('down');
+  });
+
+  it('is pending when only the outdated series remains', async () => {
+    expect(await pollLastStatus({ a: UP, b: UP }, { a: UP, b: DOWN }, { a: UP })).toBe('pending');
   });
 });
 

@@ -24,6 +24,7 @@ import {
   optionalTextSchema,
   parseJson,
 } from '../shared/response-parsing';
+import { compareSeries, type SeriesHistory } from '../shared/series-history';
 
 // Version 1.x exports no monitor id, so its `remoteId` is this prefix and a hash of the labels.
 const LEGACY_ID_PREFIX = 'v1:';
@@ -42,6 +43,11 @@ const VALUE_PRECEDENCE = ['2', '0', '3', UP_VALUE];
 const CONFLICT_REPORT: StatusReport = {
   status: 'pending',
   detail: 'Reported with two statuses. Update and restart Uptime Kuma',
+};
+
+const OUTDATED_REPORT: StatusReport = {
+  status: 'pending',
+  detail: 'Reported with an outdated status. Restart Uptime Kuma',
 };
 
 /** An unset value is null in a webhook and the text "null" in a label. Both become an empty string. */
@@ -68,8 +74,16 @@ const webhookSchema = z.object({
 
 interface Sample {
   remoteId: string;
+  /** The same in each metric of a series. */
+  key: string;
   labels: Labels;
   value: string;
+}
+
+/** A status sample, with the other values that a check changes. */
+interface Series extends Sample {
+  responseTime?: string;
+  uptimeRatio?: string;
 }
 
 function getLegacyId({ name, type, url, hostname, port }: Labels): string {
@@ -100,63 +114,90 @@ function parseSamples(lines: string[], metricName: string): Sample[] {
         hostname: rawLabels.monitor_hostname,
         port: rawLabels.monitor_port,
       });
-      return { remoteId: rawLabels.monitor_id ?? getLegacyId(labels), labels, value };
+      const key = JSON.stringify({ ...rawLabels, window: undefined });
+      return { remoteId: rawLabels.monitor_id ?? getLegacyId(labels), key, labels, value };
     });
   } catch {
     throw new ProviderError('invalid_response');
   }
 }
 
+/** Returns the value of each series by its `key`. */
+function parseValues(lines: string[], metricName: string): Map<string, string> {
+  return new Map(parseSamples(lines, metricName).map(({ key, value }) => [key, value]));
+}
+
 /**
  * An edit can leave an outdated series of a monitor, normally before the current one. A check of the old target that
  * hangs during the edit fails afterwards, and adds its series last. Between two targets, the status therefore decides.
  */
-function selectCurrentSample(earlier: Sample, later: Sample): Sample {
+function selectProbableSeries(earlier: Series, later: Series): Series {
   if (getTarget(earlier.labels) === getTarget(later.labels)) return later;
   return VALUE_PRECEDENCE.indexOf(earlier.value) > VALUE_PRECEDENCE.indexOf(later.value) ? earlier : later;
 }
 
-function getSeriesKey({ remoteId, labels }: Sample): string {
-  return `${remoteId} ${getTarget(labels)}`;
+/** True when `other` may be the current series instead of `selected`, and has another status. */
+function hasConflict(selected: Series, other: Series): boolean {
+  if (other.value === selected.value) return false;
+  if (other.labels.type === 'push') return selected.value === UP_VALUE;
+  // Without a response time, no later poll could confirm `selected`.
+  return selected.responseTime !== undefined && getTarget(other.labels) !== getTarget(selected.labels);
 }
 
-function parseMetrics(text: string): MonitorDraft[] {
+/** `candidates` are the series of one monitor that can be current. */
+function buildDraft(candidates: readonly Series[]): MonitorDraft {
+  const selected = candidates.reduce(selectProbableSeries);
+  const { remoteId, labels, value, responseTime } = selected;
+  const isAmbiguous = candidates.some((other) => hasConflict(selected, other));
+  return {
+    remoteId,
+    name: labels.name,
+    target: getTarget(labels),
+    latencyMs: Number(responseTime),
+    hideAfterDays: getPushHideAfterDays(labels),
+    ...(isAmbiguous ? CONFLICT_REPORT : getStatusReport(STATUS_TABLE, value)),
+  };
+}
+
+/** Like `buildDraft`, without the series that `previousHistory` shows to be outdated. */
+function buildCurrentDraft(monitorSeries: readonly Series[], previousHistory: SeriesHistory): MonitorDraft {
+  // In version 2.1, a tagged push monitor has one series for its pushes and one for its missed deadlines. It writes
+  // both, and nothing shows which it wrote last.
+  if (monitorSeries.every(({ labels }) => labels.type === 'push')) return buildDraft(monitorSeries);
+
+  const snapshots = monitorSeries.map((series) => ({
+    ...series,
+    labelsHash: hashRemoteId(series.key),
+    valuesHash: hashRemoteId(JSON.stringify([series.value, series.responseTime, series.uptimeRatio])),
+  }));
+  const seriesHistory = compareSeries(previousHistory, snapshots);
+  const candidates = snapshots.filter(({ labelsHash }) => !seriesHistory[labelsHash]?.isOutdated);
+  // Pausing or deleting a monitor removes only its current series.
+  if (candidates.length === 0) return { ...buildDraft(monitorSeries), ...OUTDATED_REPORT, seriesHistory };
+  return { ...buildDraft(candidates), ...(monitorSeries.length > 1 && { seriesHistory }) };
+}
+
+function parseMetrics(text: string, seriesHistory: SeriesHistory): MonitorDraft[] {
   if (!/^(# (HELP|TYPE) )?monitor_status[ {]/m.test(text)) throw new ProviderError('invalid_response');
   const lines = text.split('\n');
-  const latenciesBySeries = new Map(
-    parseSamples(lines, 'monitor_response_time').map((sample) => [
-      getSeriesKey(sample),
-      Number(sample.value),
-    ]),
-  );
   // A group repeats the status of its members, and would alert a second time.
   const samples = parseSamples(lines, 'monitor_status').filter(({ labels }) => labels.type !== 'group');
-  const currentSamples = new Map<string, Sample>();
-  for (const sample of samples)
-    currentSamples.set(
-      sample.remoteId,
-      selectCurrentSample(currentSamples.get(sample.remoteId) ?? sample, sample),
-    );
-  // In version 2.1, a tagged push monitor has one series for its pushes and one for its missed deadlines. Their
-  // order does not show which is current.
-  const failedPushIds = new Set(
-    samples
-      .filter(({ labels, value }) => labels.type === 'push' && value !== UP_VALUE)
-      .map(({ remoteId }) => remoteId),
+  // The comparison is slow on a phone, and few servers need it.
+  const needsComparison =
+    new Set(samples.map(({ remoteId }) => remoteId)).size < samples.length ||
+    Object.keys(seriesHistory).length > 0;
+  const uptimeLines = needsComparison ? lines.filter((line) => line.includes('window="30d"')) : [];
+  const uptimeRatios = parseValues(uptimeLines, 'monitor_uptime_ratio');
+  const responseTimes = parseValues(lines, 'monitor_response_time');
+
+  const seriesByRemoteId = new Map<string, Series[]>(samples.map(({ remoteId }) => [remoteId, []]));
+  for (const sample of samples) {
+    const values = { responseTime: responseTimes.get(sample.key), uptimeRatio: uptimeRatios.get(sample.key) };
+    seriesByRemoteId.get(sample.remoteId)?.push({ ...sample, ...values });
+  }
+  return [...seriesByRemoteId.values()].map((monitorSeries) =>
+    needsComparison ? buildCurrentDraft(monitorSeries, seriesHistory) : buildDraft(monitorSeries),
   );
-  return [...currentSamples.values()].map((sample) => {
-    const { remoteId, labels, value } = sample;
-    return {
-      remoteId,
-      name: labels.name,
-      target: getTarget(labels),
-      latencyMs: latenciesBySeries.get(getSeriesKey(sample)),
-      hideAfterDays: getPushHideAfterDays(labels),
-      ...(value === UP_VALUE && failedPushIds.has(remoteId)
-        ? CONFLICT_REPORT
-        : getStatusReport(STATUS_TABLE, value)),
-    };
-  });
 }
 
 /** On 1.x, matches by name, and by all labels when the name is new or not unique. */
@@ -210,9 +251,9 @@ export const uptimeKuma: UptimeProvider = {
   hasPartialListings: true,
   rateLimitsWithAuthFailure: true,
 
-  async listMonitors(session, { apiKey }) {
+  async listMonitors(session, { apiKey }, seriesHistory) {
     const { text } = await session.sendRequest({ path: '/metrics', headers: buildBasicHeaders('', apiKey) });
-    return parseMetrics(text);
+    return parseMetrics(text, seriesHistory);
   },
 
   getWebhookSetup: () => ({

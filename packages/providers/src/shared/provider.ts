@@ -2,6 +2,7 @@ import type { ObservedMonitor } from '@uptime/core/relay/integration-protocol';
 
 import type { ProviderSession } from './provider-session';
 import type { MonitorDraft } from './remote-monitor';
+import type { SeriesHistory } from './series-history';
 
 export interface ProviderConnection {
   /** Null selects the provider's `defaultBaseUrl`. */
@@ -61,7 +62,11 @@ export interface UptimeProvider {
   rateLimitsWithAuthFailure?: boolean;
 
   /** Reads every page. Rejects with a `ProviderError` when any of them fails. */
-  listMonitors(session: ProviderSession, credentials: Credentials): Promise<MonitorDraft[]>;
+  listMonitors(
+    session: ProviderSession,
+    credentials: Credentials,
+    seriesHistory: SeriesHistory,
+  ): Promise<MonitorDraft[]>;
   getWebhookSetup(webhookUrl: string): WebhookSetup;
   /**
    * Returns null for a message without a status, and throws a `ProviderError` for an invalid `body`.

@@ -9,6 +9,8 @@ import { MAX_NAME_LENGTH, truncateText } from '@uptime/core/text';
 import { DAY_MS } from '@uptime/core/time';
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
 
+import type { SeriesHistory } from './series-history';
+
 /** A push monitor is listed again only after its next push, which can be a month away. */
 export const HIDE_AFTER_DAYS = { default: 7, push: 35 };
 
@@ -28,6 +30,8 @@ export interface MonitorDraft extends StatusReport {
   latencyMs?: number | null;
   statusChangedAt?: number | null;
   hideAfterDays?: number;
+  /** What the next poll needs to know about this monitor. */
+  seriesHistory?: SeriesHistory;
 }
 
 export const STATUS_REPORTS = {

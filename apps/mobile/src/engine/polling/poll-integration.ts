@@ -3,7 +3,7 @@ import { type CheckReport, type ResultCause, resultCauseSchema } from '@uptime/c
 import type { Integration } from '@uptime/core/monitors/integration';
 import { NetworkError, toNetworkError } from '@uptime/core/network';
 import { SECOND_MS } from '@uptime/core/time';
-import { pollProvider, type PollResult } from '@uptime/providers/poll';
+import { type PollOptions, pollProvider, type PollResult } from '@uptime/providers/poll';
 import { ProviderError } from '@uptime/providers/shared/provider-error';
 
 import type { Services } from '../../services/services';
@@ -36,7 +36,7 @@ export async function pollIntegration(
   { httpClient, networkProbe, clock }: Services,
   target: PollTarget,
   credentials: ProviderCredentials,
-  signal?: AbortSignal,
+  options: Pick<PollOptions, 'signal' | 'seriesHistory'> = {},
 ): Promise<PollResult> {
   const getTime = (): number => clock.now();
   const pinnedFingerprint = target.pinnedFingerprint ?? undefined;
@@ -57,7 +57,7 @@ export async function pollIntegration(
     httpClient,
     getTime,
     pinnedFingerprint,
-    signal,
+    ...options,
   });
   if (result.isSuccess) return result;
   const { code } = result.error;

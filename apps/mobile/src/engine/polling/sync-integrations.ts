@@ -57,7 +57,8 @@ async function pollAndStore(services: Services, integrationId: string, signal: A
   const { connection } = await querySyncState(database, integrationId).fetch();
   if (!isPollAllowed(connection, clock.now())) return;
 
-  const result = await pollIntegration(services, integration, credentials, signal);
+  const { seriesHistory } = connection;
+  const result = await pollIntegration(services, integration, credentials, { signal, seriesHistory });
   if (result.isSuccess) return storePollResult(services, integration, result);
   if (signal.aborted) return;
   const localCause = await findLocalCause(services, integration, result.error);
