@@ -121,12 +121,12 @@ export async function claimIntegrations(
   database: Database,
   now: number,
   leaseEndAt: number,
-  limit: number,
+  { limit, hasLargeResponses }: { limit: number; hasLargeResponses: boolean },
 ): Promise<IntegrationSummary[]> {
   const { rows } = await sql<IntegrationSummary>`
     WITH due AS MATERIALIZED (
       SELECT device_id, integrations.id FROM integrations JOIN devices ON devices.id = device_id
-      WHERE poll_due_at <= ${now}
+      WHERE poll_due_at <= ${now} AND has_large_responses = ${hasLargeResponses}
       ORDER BY poll_due_at LIMIT ${limit} FOR NO KEY UPDATE SKIP LOCKED
     )
     UPDATE integrations
@@ -135,4 +135,16 @@ export async function claimIntegrations(
     RETURNING ${sql.join(SUMMARY_COLUMNS.map((name) => sql.ref(name)))}
   `.execute(database);
   return rows;
+}
+
+/** Ends the lease of `claimed` without a result, and makes it due as one with large responses. */
+export async function scheduleLargePoll(
+  database: Database,
+  claimed: IntegrationSummary,
+  now: number,
+): Promise<void> {
+  await sql`
+    UPDATE integrations SET has_large_responses = true, poll_due_at = ${now}, poll_lease_id = NULL
+    WHERE device_id = ${claimed.deviceId} AND id = ${claimed.id} AND poll_lease_id = ${claimed.pollLeaseId}
+  `.execute(database);
 }

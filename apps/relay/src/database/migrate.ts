@@ -8,6 +8,7 @@ import { addMonitorAbsence } from './migrations/0004-absent-monitors';
 import { addAlertDamping } from './migrations/0005-alert-damping';
 import { addDeliveryColumns } from './migrations/0006-alert-delivery';
 import { addUnknownStatus } from './migrations/0007-unknown-status';
+import { addLargeResponseFlag } from './migrations/0008-large-responses';
 
 const MIGRATIONS: Record<string, Migration> = {
   '0001-initial-schema': { up: createInitialSchema },
@@ -17,6 +18,7 @@ const MIGRATIONS: Record<string, Migration> = {
   '0005-alert-damping': { up: addAlertDamping },
   '0006-alert-delivery': { up: addDeliveryColumns },
   '0007-unknown-status': { up: addUnknownStatus },
+  '0008-large-responses': { up: addLargeResponseFlag },
 };
 
 /** Kysely holds an advisory lock while it migrates, so several instances can start together. */

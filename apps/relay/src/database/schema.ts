@@ -97,6 +97,8 @@ export interface PollState {
   pollLeaseId: string | null;
   /** True when a webhook arrived during the poll in flight. */
   isPollRequested: boolean;
+  /** Describes the last poll, and selects the job that makes the next. */
+  hasLargeResponses: boolean;
   undeliveredAlert: Alert | null;
   undeliveredAt: number | null;
 }

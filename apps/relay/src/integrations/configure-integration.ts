@@ -60,6 +60,7 @@ function getPollState(
     pollDueAt: connection === null ? null : clock.now(),
     pollLeaseId: null,
     isPollRequested: false,
+    hasLargeResponses: false,
     undeliveredAlert: null,
     undeliveredAt: null,
   };

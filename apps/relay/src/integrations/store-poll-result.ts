@@ -17,13 +17,14 @@ interface CompletedPoll {
   startedAt: number;
   /** False when the poll failed while the relay had no internet access. */
   isOnline: boolean;
+  hasLargeResponses: boolean;
 }
 
 /** Commits `result` with its incidents and alerts, and ends the lease. Does nothing when `claimed` lost it. */
 export function storePollResult(
   { database, clock }: RelayContext,
   claimed: IntegrationSummary,
-  { result, startedAt, isOnline }: CompletedPoll,
+  { result, startedAt, isOnline, hasLargeResponses }: CompletedPoll,
 ): Promise<void> {
   return database.transaction().execute(async (transaction) => {
     const integration = await lockIntegration(transaction, claimed);
@@ -44,6 +45,7 @@ export function storePollResult(
       lastPolledAt: now,
       pollDueAt: Math.max(nextPollAt, connectionState.nextRequestAt),
       pollLeaseId: null,
+      hasLargeResponses,
       ...(result.isSuccess && { undeliveredAlert: null, undeliveredAt: null }),
     });
     if (isAlertSent) await enqueueAlerts(transaction, [{ deviceId: integration.deviceId, alert }], now);

@@ -4,7 +4,7 @@ import type { RelayContext } from '../runtime/context';
 import { deliverAlerts } from './deliver-alerts';
 import { enqueueDueAlerts } from './enqueue-due-alerts';
 import { expireDeadlines } from './expire-deadlines';
-import { pollIntegrations } from './poll-integrations';
+import { pollIntegrations, pollLargeIntegrations } from './poll-integrations';
 import { pruneExpiredRows } from './prune-expired-rows';
 import { retryAlerts } from './retry-alerts';
 import { syncLiveActivities } from './sync-live-activities';
@@ -35,8 +35,9 @@ export const JOBS: readonly Job[] = [
   },
   // Its steps overlap, so that one device's full batch delays no other device.
   { name: 'expire_deadlines', runStep: expireDeadlines, intervalMs: 100, maxConcurrency: 2 },
-  // Its steps overlap, so that a slow provider delays no other.
+  // Their steps overlap, so that a slow provider delays no other. Each job holds at most 64 MB of responses.
   { name: 'poll_integrations', runStep: pollIntegrations, intervalMs: 200, maxConcurrency: 64 },
+  { name: 'poll_large_integrations', runStep: pollLargeIntegrations, intervalMs: 200, maxConcurrency: 8 },
   { name: 'enqueue_due_alerts', runStep: enqueueDueAlerts, intervalMs: 500, maxConcurrency: 1 },
   { name: 'retry_alerts', runStep: retryAlerts, intervalMs: 200, maxConcurrency: 64 },
   DELIVERY_JOB,
