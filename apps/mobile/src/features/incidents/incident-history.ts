@@ -1,10 +1,12 @@
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
-import { startOfDay } from 'date-fns/startOfDay';
+import { HOUR_MS } from '@uptime/core/time';
 
 import { queryIndependentChildren } from '../../database/queries/related-incidents';
 import { queryIncidentsById } from '../../database/tables/incidents';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { type DisplayedIncident, getOutageIds } from './components/displayed-incident';
+
+const MAX_SERIES_GAP_MS = 12 * HOUR_MS;
 
 /** Returns one incident for each outage: its first root, extended to the end of the other evaluator's part. */
 function mergeOutages(roots: readonly PhoneIncident[]): PhoneIncident[] {
@@ -45,7 +47,7 @@ export function useEndedOutages(
   return mergeOutages(roots.filter((root) => !isDependent(root) && !isOpen(root)));
 }
 
-/** The outages of one monitor or group that ended on one day. */
+/** The outages of one monitor or group that follow each other within `MAX_SERIES_GAP_MS`. */
 export interface OutageSeries {
   kind: 'series';
   id: string;
@@ -59,33 +61,53 @@ export interface OutageSeries {
 export type HistoryItem =
   OutageSeries | { kind: 'outage' | 'seriesOutage'; id: string; outage: PhoneIncident };
 
-/** `outages` are newest first. Those that ended before `loadedSince` are not loaded yet. */
+function canPrecedeSeries(resolvedAt: number, series: readonly PhoneIncident[]): boolean {
+  return (series.at(-1)?.startedAt ?? Infinity) - resolvedAt <= MAX_SERIES_GAP_MS;
+}
+
+/** Returns the outages of each series. `outages` and the result are newest first. */
+function groupIntoSeries(outages: readonly PhoneIncident[]): PhoneIncident[][] {
+  const allSeries: PhoneIncident[][] = [];
+  const oldestSeriesBySubjectId = new Map<string | null, PhoneIncident[]>();
+  for (const outage of outages) {
+    const subjectId = outage.monitorId ?? outage.groupId;
+    const series = oldestSeriesBySubjectId.get(subjectId);
+    if (series !== undefined && canPrecedeSeries(outage.resolvedAt ?? outage.startedAt, series)) {
+      series.push(outage);
+      continue;
+    }
+    const newSeries = [outage];
+    allSeries.push(newSeries);
+    oldestSeriesBySubjectId.set(subjectId, newSeries);
+  }
+  return allSeries;
+}
+
+/**
+ * `outages` are newest first. Those that ended before `loadedSince` are not loaded yet. A series is expanded when
+ * `expandedIds` has the id of any of its outages.
+ */
 export function buildHistoryItems(
   outages: readonly PhoneIncident[],
   expandedIds: readonly string[],
   loadedSince: number,
 ): HistoryItem[] {
-  const seriesById = new Map<string, OutageSeries>();
-  for (const outage of outages) {
-    const dayStartAt = startOfDay(outage.resolvedAt ?? outage.startedAt).getTime();
-    const id = `${outage.monitorId ?? outage.groupId}.${dayStartAt}`;
-    const series = seriesById.get(id) ?? {
-      kind: 'series',
-      id,
-      latestOutage: outage,
-      outages: [],
-      isExpanded: expandedIds.includes(id),
-      isPartial: dayStartAt <= loadedSince,
-    };
-    series.outages.push(outage);
-    seriesById.set(id, series);
-  }
-  return [...seriesById.values()].flatMap((series): HistoryItem[] => {
-    const { latestOutage, isExpanded } = series;
-    if (series.outages.length === 1) return [{ kind: 'outage', id: latestOutage.id, outage: latestOutage }];
-    const visibleOutages = isExpanded ? series.outages : [];
+  return groupIntoSeries(outages).flatMap((series): HistoryItem[] => {
+    const [latestOutage] = series;
+    if (latestOutage === undefined) return [];
+    if (series.length === 1) return [{ kind: 'outage', id: latestOutage.id, outage: latestOutage }];
+    const isExpanded = series.some(({ id }) => expandedIds.includes(id));
+    const isPartial = canPrecedeSeries(loadedSince, series);
+    const visibleOutages = isExpanded ? series : [];
     return [
-      series,
+      {
+        kind: 'series',
+        id: `series.${latestOutage.id}`,
+        latestOutage,
+        outages: series,
+        isExpanded,
+        isPartial,
+      },
       ...visibleOutages.map((outage) => ({ kind: 'seriesOutage' as const, id: outage.id, outage })),
     ];
   });

@@ -11,10 +11,10 @@ import { insertRows } from '@uptime/test/support/seed';
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { PagedRowList } from '../../components/paged-row-list';
+import { checkResultsTable } from '../../database/tables/check-results';
 import { incidentsTable } from '../../database/tables/incidents';
 import { monitorsTable } from '../../database/tables/monitors';
 import { serversTable } from '../../database/tables/servers';
-import { checkResultsTable } from '../../database/tables/check-results';
 
 const GROUP_INCIDENTS = [
   buildIncident({ id: 'outage', monitorId: null, name: 'Production' }),
@@ -88,9 +88,10 @@ describe('the Incidents tab', () => {
   });
 
   it('loads one more page of resolved incidents at the end of the list', async () => {
-    const incidents = Array.from({ length: 200 }, (_, index) =>
-      buildIncident({ id: `resolved-${index}`, resolvedAt: START_AT + index * DAY_MS }),
-    );
+    const incidents = Array.from({ length: 200 }, (_, index) => {
+      const startedAt = START_AT - (index + 1) * DAY_MS;
+      return buildIncident({ id: `resolved-${index}`, startedAt, resolvedAt: startedAt + MINUTE_MS });
+    });
     await insertRows(services, incidentsTable, incidents);
     await renderApp(services, '/incidents');
 

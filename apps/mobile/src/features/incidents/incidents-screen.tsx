@@ -9,6 +9,7 @@ import { EmptyState, LoadingState } from '../../components/empty-state';
 import { IconBadge } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
 import { PagedRowList } from '../../components/paged-row-list';
+import { ConnectionBanner } from '../../components/relay/relay-banner';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { Section } from '../../components/section';
 import { SwipeAction } from '../../components/swipe-action';
@@ -16,12 +17,11 @@ import { TabScreen } from '../../components/tab-screen';
 import { queryResolvedIncidents } from '../../database/queries/incident-history';
 import { openIncidentScreen } from '../../hooks/navigation';
 import { usePagedQuery } from '../../hooks/use-paged-query';
+import { useRefreshAction } from '../../hooks/use-refresh-action';
 import { AcknowledgeAllButton, useAcknowledgeAction } from './components/acknowledge-button';
 import type { DisplayedIncident } from './components/displayed-incident';
 import { IncidentCard } from './components/incident-card';
 import { useOpenIncidents } from './components/use-incidents';
-import { ConnectionBanner } from '../../components/relay/relay-banner';
-import { useRefreshAction } from '../../hooks/use-refresh-action';
 import { HistoryHeader, OutageRow, SeriesRow } from './history-rows';
 import { buildHistoryItems, type HistoryItem, useEndedOutages } from './incident-history';
 
@@ -79,11 +79,11 @@ function IncidentList(): ReactNode {
   function renderItem(item: HistoryItem): ReactNode {
     if (item.kind !== 'series')
       return <OutageRow outage={item.outage} isInSeries={item.kind === 'seriesOutage'} />;
-    const otherIds = expandedIds.filter((id) => id !== item.id);
+    const otherIds = expandedIds.filter((id) => !item.outages.some((outage) => outage.id === id));
     return (
       <SeriesRow
         series={item}
-        onToggle={() => setExpandedIds(item.isExpanded ? otherIds : [...otherIds, item.id])}
+        onToggle={() => setExpandedIds(item.isExpanded ? otherIds : [...otherIds, item.latestOutage.id])}
       />
     );
   }
