@@ -9,9 +9,11 @@ import { type ActionTile, ActionTiles } from '../../components/action-tiles';
 import { MuteSheet } from '../../components/monitors/mute-sheet';
 import { queryGroups } from '../../database/tables/groups';
 import { muteGroup, muteMonitors } from '../../engine/edits/silence-alerts';
+import { extendMutes } from '../../engine/edits/update-monitors';
 import { useAction } from '../../hooks/use-action';
 import { useCurrentTime } from '../../hooks/use-clock-value';
 import { useLiveQuery } from '../../hooks/use-live-query';
+import { useCheckAction } from '../../hooks/use-refresh-action';
 import { useServices } from '../../services/services-context';
 import { useOpenTerminal } from '../servers/hooks/use-open-terminal';
 import {
@@ -21,7 +23,6 @@ import {
   listFailing,
 } from './components/displayed-incident';
 import { useIncidentMonitors, useLinkedServers } from './components/use-incidents';
-import { useCheckAction } from '../../hooks/use-refresh-action';
 
 export function IncidentActions({ incident }: { incident: DisplayedIncident }): ReactNode {
   const services = useServices();
@@ -36,18 +37,22 @@ export function IncidentActions({ incident }: { incident: DisplayedIncident }): 
   // Like the notification's Mute action, muting a group incident mutes its group.
   const isGroupFailing = incident.monitorId === null && listFailing(incident.members).length > 0;
   const group = isGroupFailing ? groups?.find(({ id }) => id === incident.groupId) : undefined;
-  const mutedUntil = (group ?? monitors?.find(({ id }) => id === monitorIds[0]))?.mutedUntil ?? null;
+  const alertingIds = new Set(monitorIds);
+  const muteTargets = group ? [group] : (monitors ?? []).filter(({ id }) => alertingIds.has(id));
+  const muteEndTimes = muteTargets.map(({ mutedUntil }) => mutedUntil ?? 0);
+  const isMuted = muteTargets.length > 0 && muteTargets.every((row) => isMutedAt(row, now));
 
   const failingIds = new Set(getMonitorIds(listFailing(failures)));
   const checkAction = useCheckAction((monitors ?? []).filter(({ id }) => failingIds.has(id)));
   const muteAction = useAction((until: number) =>
     group ? muteGroup(services, group.id, until) : muteMonitors(services, monitorIds, until),
   );
+  const extendAction = useAction((until: number) => extendMutes(services, monitorIds, until));
 
   const tiles: ActionTile[] = [
     { label: 'Check now', icon: RefreshCw, onPress: checkAction.run, isLoading: checkAction.isRunning },
     {
-      label: isMutedAt({ mutedUntil }, now) ? 'Muted' : 'Mute',
+      label: isMuted ? 'Muted' : 'Mute',
       icon: BellOff,
       onPress: () => setIsMuteSheetVisible(true),
     },
@@ -59,7 +64,8 @@ export function IncidentActions({ incident }: { incident: DisplayedIncident }): 
       <ActionTiles tiles={tiles} />
       <MuteSheet
         title={`Mute ${incident.name}`}
-        mutedUntil={mutedUntil}
+        mutedUntil={Math.max(0, ...muteEndTimes)}
+        onExtend={new Set(muteEndTimes).size > 1 ? extendAction.run : undefined}
         isVisible={isMuteSheetVisible}
         onClose={() => setIsMuteSheetVisible(false)}
         onSelect={muteAction.run}

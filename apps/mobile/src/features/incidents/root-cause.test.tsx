@@ -1,15 +1,16 @@
 import { screen, waitFor } from '@testing-library/react-native';
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
-import { MINUTE_MS } from '@uptime/core/time';
+import { HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import { buildIncident, buildMonitor, START_AT } from '@uptime/dev/builders';
 import { buildUpState } from '@uptime/dev/scenarios/sample-monitors';
 import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
-import { insertRows } from '@uptime/test/support/seed';
+import { fetchMonitor, insertRows } from '@uptime/test/support/seed';
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { incidentsTable } from '../../database/tables/incidents';
 import { monitorsTable } from '../../database/tables/monitors';
+import { muteMonitors } from '../../engine/edits/silence-alerts';
 
 const DOWN_STATE = buildUpState(null, { status: 'down', summary: 'HTTP 502', detail: 'HTTP 502' });
 const CAUSE = buildIncident({ id: 'cause', monitorId: 'traefik', name: 'Traefik' });
@@ -81,6 +82,20 @@ it('does not call the root cause down while only its dependents are', async () =
   await renderApp(services);
 
   expect(await screen.findByText('Traefik is back up\nNext alert in 2 min')).toBeVisible();
+});
+
+it('keeps the longer mute of a dependent when the remaining failures are muted', async () => {
+  await muteMonitors(services, ['Grafana'], START_AT + 8 * HOUR_MS);
+  const suppressedUntil = START_AT + 2 * MINUTE_MS;
+  const dependents = DEPENDENTS.map((incident) => ({ ...incident, suppressedUntil }));
+  await insertRows(services, incidentsTable, [resolveIncident(CAUSE), ...dependents]);
+  await renderApp(services, '/incident/cause');
+  await pressButton(/^Mute/);
+
+  await pressButton(/^For 1 hour/);
+
+  await waitFor(async () => expect((await fetchMonitor(services, 'Gitea')).mutedUntil).not.toBeNull());
+  expect((await fetchMonitor(services, 'Grafana')).mutedUntil).toBe(START_AT + 8 * HOUR_MS);
 });
 
 it('counts a resolved root cause and its dependents as one incident', async () => {
