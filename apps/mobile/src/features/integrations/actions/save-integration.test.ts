@@ -1,10 +1,11 @@
 import { PlanLimitError } from '@uptime/core/entitlements';
+import { buildMonitor } from '@uptime/dev/builders';
 import { CAFE_NETWORK, HOME_WIFI, NO_NETWORK } from '@uptime/dev/fakes/network-info';
 import { startFakeProviders } from '@uptime/dev/servers/providers/fake-providers';
 import { buildFakeMonitor } from '@uptime/dev/servers/providers/sample-monitors';
 import { stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
 import { connectTestProvider, fetchDisplayStatuses } from '@uptime/test/support/integration-fixture';
-import { setPlan } from '@uptime/test/support/seed';
+import { insertRows, setPlan } from '@uptime/test/support/seed';
 import { createTestServices } from '@uptime/test/support/sqlite-services';
 
 import { queryRows } from '../../../database/live-query';
@@ -12,7 +13,7 @@ import { StorageError } from '../../../database/storage-error';
 import { queryGroups } from '../../../database/tables/groups';
 import { queryIncidents } from '../../../database/tables/incidents';
 import { queryIntegrations } from '../../../database/tables/integrations';
-import { queryMonitors } from '../../../database/tables/monitors';
+import { monitorsTable, queryMonitors } from '../../../database/tables/monitors';
 import { settingsTable } from '../../../database/tables/settings';
 import { enforcePlanLimits } from '../../../engine/plan/item-locks';
 import { readCredentials } from '../../../engine/secrets/provider-credentials';
@@ -36,6 +37,14 @@ async function startOtherKumaServer(apiKey = 'uk1_sample'): Promise<string | nul
   providers.accounts.uptime_kuma.apiKey = apiKey;
   providers.accounts.uptime_kuma.monitors = [buildFakeMonitor()];
   return providers.getConnection('uptime_kuma').baseUrl;
+}
+
+function rejectIntegrationWrites({ database: { adapter } }: Services): void {
+  const writeBatch = adapter.batch.bind(adapter);
+  jest.spyOn(adapter, 'batch').mockImplementation((operations) => {
+    const writesIntegration = operations.some(([, tableName]) => tableName === 'integrations');
+    return writesIntegration ? Promise.reject(new Error('disk is full')) : writeBatch(operations);
+  });
 }
 
 describe('createIntegration', () => {
@@ -119,17 +128,35 @@ describe('editIntegration', () => {
   it("keeps the old host's key when the edit cannot be committed", async () => {
     const { services, integrationId } = await connectTestProvider(createTestServices());
     const changes = { baseUrl: await startOtherKumaServer('new-key'), apiKey: 'new-key' };
-    const { adapter } = services.database;
-    const writeBatch = adapter.batch.bind(adapter);
-    jest.spyOn(adapter, 'batch').mockImplementation((operations) => {
-      const writesIntegration = operations.some(([, tableName]) => tableName === 'integrations');
-      return writesIntegration ? Promise.reject(new Error('disk is full')) : writeBatch(operations);
-    });
+    rejectIntegrationWrites(services);
 
     const edit = editIntegration(services, integrationId, changes);
 
     await expect(edit).rejects.toThrow(StorageError);
     expect(await readCredentials(services, integrationId)).toEqual({ apiKey: 'uk1_sample', username: null });
+  });
+
+  it('keeps the old dependency when the edit cannot be committed', async () => {
+    const { services, integrationId } = await connectTestProvider(createTestServices());
+    await insertRows(services, monitorsTable, [buildMonitor({ id: 'router' })]);
+    rejectIntegrationWrites(services);
+
+    const edit = editIntegration(services, integrationId, { name: 'Home lab', dependsOnMonitorId: 'router' });
+
+    await expect(edit).rejects.toThrow(StorageError);
+    expect(await queryGroups(services.database).fetch()).toMatchObject([{ dependsOnMonitorId: null }]);
+  });
+
+  it('saves no other field with a refused dependency', async () => {
+    const { services, integrationId } = await connectTestProvider(createTestServices());
+
+    const edit = editIntegration(services, integrationId, {
+      alertDelaySec: 60,
+      dependsOnMonitorId: 'deleted',
+    });
+
+    await expect(edit).rejects.toThrow('has been deleted');
+    expect(await queryIntegrations(services.database).fetch()).toMatchObject([{ alertDelaySec: 0 }]);
   });
 
   it("refuses a server whose monitors have the stored ones' ids", async () => {

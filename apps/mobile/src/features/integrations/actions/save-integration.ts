@@ -13,7 +13,7 @@ import { integrationsTable, queryIntegrations } from '../../../database/tables/i
 import { putRow } from '../../../database/transaction';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { getPlan } from '../../../engine/context/plan';
-import { buildNewGroup, updateGroup } from '../../../engine/edits/edit-groups';
+import { buildNewGroup } from '../../../engine/edits/edit-groups';
 import { assertValidDependencies } from '../../../engine/edits/validate-dependencies';
 import { fetchExternalMonitors } from '../../../engine/integrations/external-monitors';
 import { fetchIntegration } from '../../../engine/integrations/integration-snapshot';
@@ -43,6 +43,15 @@ const editableFieldsSchema = integrationSchema.pick({
   alertDelaySec: true,
   flapDampingEnabled: true,
 });
+
+// A default would overwrite the stored value of a field that the edit omits.
+const changedFieldsSchema = editableFieldsSchema
+  .extend({
+    alertDelaySec: alertDampingShape.alertDelaySec.unwrap(),
+    flapDampingEnabled: alertDampingShape.flapDampingEnabled.unwrap(),
+    dependsOnMonitorId: z.string().nullable(),
+  })
+  .partial();
 
 const TESTED_FIELDS = ['baseUrl', 'pinnedFingerprint', 'username', 'apiKey'] as const;
 
@@ -131,15 +140,6 @@ export async function createIntegration(services: Services, draft: IntegrationDr
   return integration.id;
 }
 
-/** Call it before the other writes of an edit, so that a refused dependency saves nothing. */
-async function saveDependency(
-  services: Services,
-  integrationId: string,
-  { dependsOnMonitorId }: Partial<IntegrationDraft>,
-): Promise<void> {
-  if (dependsOnMonitorId !== undefined) await updateGroup(services, integrationId, { dependsOnMonitorId });
-}
-
 /**
  * Stores only `changes`, so that other fields keep what was written while the form was open. Tests only a changed
  * connection, so that the alert settings can be edited from any network. Throws `UnconfirmedOriginError`.
@@ -150,18 +150,13 @@ export async function editIntegration(
   changes: Partial<IntegrationDraft>,
   confirmedOrigin: string | null = null,
 ): Promise<void> {
-  const fields = editableFieldsSchema
-    .extend({ alertDelaySec: alertDampingShape.alertDelaySec.unwrap(), flapDampingEnabled: z.boolean() })
-    .partial()
-    .parse(changes);
+  const fields = changedFieldsSchema.parse(changes);
   const { integration, credentials } = await readConnection(services, integrationId);
   if (integration === null) throw new UserFacingError('This integration has been removed.');
   const stored = { ...integration, apiKey: null, username: null, ...credentials };
   const draft = { ...stored, ...changes };
-  if (credentials !== null && TESTED_FIELDS.every((field) => draft[field] === stored[field])) {
-    await saveDependency(services, integrationId, changes);
+  if (credentials !== null && TESTED_FIELDS.every((field) => draft[field] === stored[field]))
     return updateIntegration(services, integrationId, fields);
-  }
 
   const origin = getProviderOrigin(draft);
   const usesSavedKey = draft.apiKey !== null && draft.apiKey === stored.apiKey;
@@ -170,7 +165,6 @@ export async function editIntegration(
 
   const result = await testConnection(services, draft);
   await assertNoIdCollision(services, integrationId, result.listing.monitors);
-  await saveDependency(services, integrationId, changes);
   if (stored.isKeyShared && !canRelayReach(draft)) await setKeyShared(services, integrationId, false);
   // The key is stored with the address at which it has worked.
   const { baseUrl, pinnedFingerprint } = draft;

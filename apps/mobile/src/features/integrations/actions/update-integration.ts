@@ -1,4 +1,5 @@
 import { hasRealTimeAlerts } from '@uptime/core/monitors/evaluator';
+import type { Group } from '@uptime/core/monitors/group';
 import type { Integration } from '@uptime/core/monitors/integration';
 import { diffHideRequests } from '@uptime/providers/monitor-diff';
 
@@ -26,22 +27,27 @@ import { syncWithRelay } from '../../../engine/relay/relay-sync';
 import { listSecretDeletions, type SecretEntry } from '../../../engine/secrets/secrets';
 import type { Services } from '../../../services/services';
 
+/** The integration's group stores `dependsOnMonitorId`. */
+type IntegrationFields = Partial<Integration & Pick<Group, 'dependsOnMonitorId'>>;
+
 async function buildFieldChanges(
   services: Services,
   integrationId: string,
-  fields: Partial<Integration>,
+  { dependsOnMonitorId, ...fields }: IntegrationFields,
 ): Promise<AppChange[]> {
   const snapshot = await loadIntegrationSnapshot(services, await fetchIntegration(services, integrationId));
   const integration = { ...snapshot.integration, ...fields };
-  await assertValidDependencies(services.database, { integrations: [integration] });
   const group = await queryGroup(services.database, integrationId).fetch();
+  const dependencyField = dependsOnMonitorId === undefined ? {} : { dependsOnMonitorId };
+  const groups = group === null ? [] : [{ ...group, ...dependencyField, name: integration.name }];
+  await assertValidDependencies(services.database, { integrations: [integration], groups });
   const isTakeover = hasRealTimeAlerts(snapshot.integration) && !hasRealTimeAlerts(integration);
   return [
     ...snapshot.monitors.map((monitor) =>
       putRow(monitorsTable, { ...monitor, ...getInheritedFields(integration) }),
     ),
     putRow(integrationsTable, integration),
-    ...(group === null ? [] : [putRow(groupsTable, { ...group, name: integration.name })]),
+    ...groups.map((row) => putRow(groupsTable, row)),
     ...(isTakeover ? await buildTakeoverChanges(services, snapshot) : []),
   ];
 }
@@ -50,7 +56,7 @@ async function buildFieldChanges(
 export async function updateIntegration(
   services: Services,
   integrationId: string,
-  fields: Partial<Integration>,
+  fields: IntegrationFields,
   secrets: readonly SecretEntry[] = [],
 ): Promise<void> {
   await commitChanges(services, () => buildFieldChanges(services, integrationId, fields), secrets);
