@@ -1,9 +1,11 @@
 import { formatTarget } from '@uptime/checks/targets/format';
+import type { Group } from '@uptime/core/monitors/group';
 import { MAX_INTERVAL_SEC, MIN_INTERVAL_SEC, type Monitor } from '@uptime/core/monitors/monitor';
 import { isCheckConfig, monitorConfigSchema } from '@uptime/core/monitors/monitor-config';
 import { MAX_NAME_LENGTH, truncateText } from '@uptime/core/text';
 import { getDeviceTimeZone } from '@uptime/core/time';
 
+import { queryGroups } from '../../../database/tables/groups';
 import { queryMonitors } from '../../../database/tables/monitors';
 import { unmaskConfig } from '../../../engine/secrets/http-secrets';
 import type { Services } from '../../../services/services';
@@ -15,6 +17,7 @@ import {
   type ImportSource,
   type MonitorEntry,
   normalizeDisplayText,
+  qualifyName,
   quoteText,
   type RejectedEntry,
   rejectEntry,
@@ -106,14 +109,25 @@ function describeDuplicate(storedName: string | undefined, repeatedName: string 
 }
 
 /** Two URLs that differ only in a masked part are different targets. */
-async function readUnmaskedMonitors(services: Services): Promise<NamedConfig[]> {
+async function readUnmaskedMonitors(services: Services): Promise<Monitor[]> {
   const monitors = await queryMonitors(services.database).fetch();
   return Promise.all(
-    monitors.map(async ({ id, name, config }) => ({
-      name,
-      config: await unmaskConfig(services, id, config),
+    monitors.map(async (monitor) => ({
+      ...monitor,
+      config: await unmaskConfig(services, monitor.id, monitor.config),
     })),
   );
+}
+
+/** A source qualifies a name only while it is ambiguous, so a monitor in a group matches with either name. */
+function getNamesByIdentity(monitors: readonly Monitor[], groups: readonly Group[]): Map<string, string> {
+  const namesByIdentity = new Map<string, string>();
+  for (const { name, config, groupId } of monitors) {
+    namesByIdentity.set(getIdentityKey({ name, config }), name);
+    const group = groups.find(({ id }) => id === groupId);
+    if (group) namesByIdentity.set(getIdentityKey({ name: qualifyName(group.name, name), config }), name);
+  }
+  return namesByIdentity;
 }
 
 export async function buildImportPreview(services: Services, source: ImportSource): Promise<ImportPreview> {
@@ -121,7 +135,7 @@ export async function buildImportPreview(services: Services, source: ImportSourc
   const preview: ImportPreview = { formatName, warnings, newItems: [], existingItems: [], rejectedItems: [] };
   const monitors = await readUnmaskedMonitors(services);
   const namesByTarget = new Map(monitors.map((monitor) => [getTargetKey(monitor), monitor.name]));
-  const namesByIdentity = new Map(monitors.map((monitor) => [getIdentityKey(monitor), monitor.name]));
+  const namesByIdentity = getNamesByIdentity(monitors, await queryGroups(services.database).fetch());
   const namesByRepetitionKey = new Map<string, string>();
   const timeZone = getDeviceTimeZone();
   const hasRelay = services.config.relayUrl !== null;

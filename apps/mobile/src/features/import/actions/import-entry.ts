@@ -121,3 +121,7 @@ export function inferType(address: string): FormType {
   if (ipaddr.isValid(host)) return /^(\/\d+)?$/.test(suffix) ? 'ping' : 'http';
   return suffix === '' && getHostScope(host) !== 'public' ? 'ping' : 'http';
 }
+
+export function qualifyName(groupName: string, name: string): string {
+  return `${groupName}/${name}`;
+}

@@ -52,6 +52,19 @@ it('creates only the groups that do not exist in any letter case', async () => {
   ]);
 });
 
+it('recognizes a Gatus heartbeat that was imported without its group in the name', async () => {
+  const text = `external-endpoints:
+  - { name: backup, group: production, token: secret, heartbeat: { interval: 1h } }`;
+  await importText(text);
+
+  const { newItems } = await previewImport(
+    `${text}\n  - { name: backup, group: staging, token: secret, heartbeat: { interval: 1h } }`,
+    services,
+  );
+
+  expect(newItems.map(({ monitor }) => monitor.name)).toEqual(['staging/backup']);
+});
+
 it('restricts only LAN targets to the current Wi-Fi', async () => {
   expect((await importText('example.com\nnas.lan')).map(({ allowedNetworks }) => allowedNetworks)).toEqual([
     null,

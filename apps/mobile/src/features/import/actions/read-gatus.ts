@@ -22,6 +22,7 @@ import {
   type ImportSource,
   type MonitorEntry,
   quoteText,
+  qualifyName,
   rejectEntry,
   selectWarnings,
 } from './import-entry';
@@ -141,7 +142,7 @@ function qualifyRepeatedNames(entries: readonly ImportEntry[]): ImportEntry[] {
     if (entry.kind !== 'monitor') return entry;
     const { groupName, values } = entry;
     if (!groupName || !values.name || nameCounts.get(values.name) === 1) return entry;
-    return { ...entry, values: { ...values, name: `${groupName}/${values.name}` } };
+    return { ...entry, values: { ...values, name: qualifyName(groupName, values.name) } };
   });
 }
 
