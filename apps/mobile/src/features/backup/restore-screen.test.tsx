@@ -3,11 +3,14 @@ import path from 'node:path';
 
 import { fireEventAsync, screen } from '@testing-library/react-native';
 import type { Server } from '@uptime/core/servers/server';
+import { buildMonitor } from '@uptime/dev/builders';
 import { buildServer } from '@uptime/dev/scenarios/sample-servers';
+import { exportJson } from '@uptime/test/support/backup';
 import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
 import { insertRows } from '@uptime/test/support/seed';
 
+import { monitorsTable } from '../../database/tables/monitors';
 import { serversTable } from '../../database/tables/servers';
 
 async function renderWithFixture(name: string, location: string, servers: Server[] = []): Promise<void> {
@@ -32,6 +35,18 @@ it('says that the host keys of an export are ignored', async () => {
   await pressButton('Choose a file');
 
   expect(await screen.findByText('No host keys or trusted certificates')).toBeOnTheScreen();
+});
+
+it('says how many dependencies the restore clears', async () => {
+  const services = await createScreenServices();
+  await insertRows(services, monitorsTable, [buildMonitor({ dependsOnMonitorId: 'missing' })]);
+  const content = new TextEncoder().encode(await exportJson(services));
+  services.files.fileToPick = { name: 'export.json', content };
+  await renderApp(services, '/restore');
+
+  await pressButton('Choose a file');
+
+  expect(await screen.findByText('1 “Depends on” setting cleared')).toBeOnTheScreen();
 });
 
 it('says that restoring an export deletes the keys on the phone', async () => {

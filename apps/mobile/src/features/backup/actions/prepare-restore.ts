@@ -5,7 +5,7 @@ import type { Configuration, ExportContent } from '@uptime/core/export/export-fo
 import type { ParsedDocument } from '@uptime/core/export/export-parser';
 import { collectIds } from '@uptime/core/export/export-references';
 import { clearInvalidDependencies } from '@uptime/core/monitors/dependency-validation';
-import { isActiveOnRelay, isRelayMonitor } from '@uptime/core/monitors/evaluator';
+import { getEvaluator, isActiveOnRelay, isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { isMonitorActive, isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
 import { isCheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import { INITIAL_MONITOR_STATE } from '@uptime/core/monitors/monitor-state';
@@ -126,7 +126,7 @@ export function mergeStoredMonitoring(
   now: number,
 ): { monitors: Monitor[]; incidents: PhoneIncident[] } {
   const storedMonitorsById = new Map(stored.monitors.map((monitor) => [monitor.id, monitor]));
-  const relayIntegrationIds = collectIds(content.integrations.filter(isActiveOnRelay));
+  const relayIntegrations = content.integrations.filter(isActiveOnRelay);
   const merges = content.monitors.map((monitor) => {
     const storedMonitor = storedMonitorsById.get(monitor.id);
     return storedMonitor ? mergeState(monitor, storedMonitor, now) : { monitor, isContinued: false };
@@ -134,11 +134,10 @@ export function mergeStoredMonitoring(
   const continuedMonitors = merges.filter(({ isContinued }) => isContinued).map(({ monitor }) => monitor);
 
   function isUnchangedOnRelay({ id, config }: Monitor): boolean {
-    if (config.type === 'external') return relayIntegrationIds.has(config.integrationId);
     const storedConfig = storedMonitorsById.get(id)?.config ?? config;
-    return (
-      isInboundConfig(config) && isInboundConfig(storedConfig) && config.pingToken === storedConfig.pingToken
-    );
+    const hasNewToken =
+      isInboundConfig(config) && isInboundConfig(storedConfig) && config.pingToken !== storedConfig.pingToken;
+    return getEvaluator({ config }, relayIntegrations) === 'relay' && !hasNewToken;
   }
 
   const continuedIdsByOwner = {
