@@ -33,14 +33,18 @@ export function describeExcludedDependents(
   const names = dependents
     .filter((monitor) => !canDependOn(monitor, dependency, integrations))
     .map(({ name }) => name);
-  return names.length === 0 ? undefined : `Not for ${formatNameList(names)}, whose alerts the relay sends`;
+  return names.length === 0 ? undefined : `Not for the relay’s monitors: ${formatNameList(names)}`;
 }
 
-/** Returns the first options that match `query` by name, address or group, and the number of further matches. */
+/**
+ * Returns the first options that match `query` by name, address or group, and the number of further matches. The
+ * option of `selectedId` is first, so that it is never omitted.
+ */
 export function searchDependencyOptions(
   rows: DependencyRows,
   { monitorIds, evaluator }: Dependents,
   query: string,
+  selectedId: string | null,
 ): { options: DependencyOption[]; omittedCount: number } {
   const { monitors, groups, integrations } = rows;
   const dependentIds = new Set(monitorIds);
@@ -78,6 +82,7 @@ export function searchDependencyOptions(
     );
   const options = sortByName(matches)
     .sort((first, second) => Number(isEvaluable(second)) - Number(isEvaluable(first)))
+    .sort((first, second) => Number(second.id === selectedId) - Number(first.id === selectedId))
     .slice(0, MAX_OPTION_COUNT)
     .map(buildOption);
   return { options, omittedCount: matches.length - options.length };

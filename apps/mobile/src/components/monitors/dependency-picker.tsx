@@ -50,7 +50,12 @@ function DependencyPicker({
   const rows = useDependencyRows();
   const [query, setQuery] = useState('');
   if (rows === undefined) return null;
-  const { options, omittedCount } = searchDependencyOptions(rows, dependents, query);
+  const { options, omittedCount } = searchDependencyOptions(
+    rows,
+    dependents,
+    query,
+    dependsOnMonitorId ?? null,
+  );
   const isSearching = query.trim() !== '';
   return (
     <>

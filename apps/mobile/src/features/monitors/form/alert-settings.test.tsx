@@ -54,6 +54,19 @@ describe('Depends on', () => {
     expect(await screen.findByRole('radio', { name: /^NAS/ })).toBeDisabled();
   });
 
+  it('lists the current choice among more monitors than it shows', async () => {
+    const monitors = Array.from({ length: 30 }, (_, index) =>
+      buildMonitor({ id: `app-${index}`, name: 'App' }),
+    );
+    await insertRows(services, monitorsTable, monitors);
+    await updateMonitors(services, ['nas'], () => ({ dependsOnMonitorId: 'proxy' }));
+    await renderApp(services, '/monitor-form?id=nas');
+
+    await pressButton(/^Depends on/);
+
+    expect(await screen.findByRole('radio', { checked: true })).toHaveTextContent(/^Proxy/);
+  });
+
   it('saves a monitor found by searching', async () => {
     await renderApp(services, '/monitor-form?id=nas');
     await pressButton(/^Depends on/);
@@ -78,7 +91,7 @@ describe('Depends on', () => {
 
     await pressButton('Save');
 
-    await waitFor(() => expect(screen.queryByText('Edit integration')).toBeNull());
+    await waitFor(() => expect(screen.queryByText('Edit integration')).not.toBeOnTheScreen());
     expect(await queryGroup(services.database, integrationId).fetch()).toMatchObject({
       dependsOnMonitorId: 'router',
     });
@@ -87,7 +100,7 @@ describe('Depends on', () => {
   it('names the members to which a group’s dependency cannot apply', async () => {
     await renderApp(services, '/groups');
 
-    expect(await screen.findByText(/depends on Router\. Not for Backup/)).toBeVisible();
+    expect(await screen.findByText(/depends on Router\. Not for the relay’s monitors: Backup/)).toBeVisible();
   });
 });
 
