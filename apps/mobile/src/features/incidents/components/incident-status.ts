@@ -51,11 +51,13 @@ function getNextAlertAt(
   policies: AlertPolicies,
   now: number,
 ): number {
-  // `planNextAlert` requires a time at which every member has already failed.
-  const startTimes = getMemberIncidents(root, failures).map(({ startedAt }) => startedAt);
-  let planned = planNextAlert(root, failures, policies, Math.max(root.alertedAt ?? 0, ...startTimes));
+  // `planNextAlert` scans every incident that it receives, and only the members affect the time.
+  const members = getMemberIncidents(root, failures);
+  // It requires a time at which every member has already failed.
+  const startTimes = members.map(({ startedAt }) => startedAt);
+  let planned = planNextAlert(root, members, policies, Math.max(root.alertedAt ?? 0, ...startTimes));
   while (planned !== null && (planned.dueAt <= now || planned.alert.urgency === 'passive'))
-    planned = planNextAlert(planned.alertedIncident, failures, policies, planned.dueAt);
+    planned = planNextAlert(planned.alertedIncident, members, policies, planned.dueAt);
   return planned?.dueAt ?? Infinity;
 }
 
