@@ -1,3 +1,4 @@
+import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
 import { formatCount } from '@uptime/core/text';
 import { router } from 'expo-router';
 import Server from 'lucide-react-native/icons/server';
@@ -14,13 +15,12 @@ import { AcknowledgeButton } from './acknowledge-button';
 import { type DisplayedIncident, listAlertingFailures } from './displayed-incident';
 import { EscalationProgress } from './escalation-progress';
 import { IncidentHeader, incidentStyles } from './incident-header';
-import { IncidentMembers } from './incident-members';
-import { formatShortTime, joinTextParts } from './incident-text';
-import { useIncidentMonitors, useLinkedServers } from './use-incidents';
-import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
-import { getIncidentStatus, isConfirmedDown } from './incident-status';
-import { useIncidentPolicies } from './use-incident-policies';
 import { describeDependents, getHeadline } from './incident-headline';
+import { IncidentMembers } from './incident-members';
+import { getIncidentStatus, isConfirmedDown } from './incident-status';
+import { formatShortTime, joinTextParts } from './incident-text';
+import { useIncidentPolicies } from './use-incident-policies';
+import { useIncidentMonitors, useLinkedServers } from './use-incidents';
 
 function describeIncident(incident: DisplayedIncident, policies: AlertPolicies, now: number): string {
   const { monitorId, startedAt, resolvedAt, closeReason } = incident;
@@ -36,7 +36,7 @@ function describeIncident(incident: DisplayedIncident, policies: AlertPolicies, 
   ).length;
   const subject = monitorId === null ? `${formatCount(downCount, 'monitor')} down` : 'Down';
   return joinTextParts(
-    [`${subject} since ${formatShortTime(startedAt, now)}`, describeDependents(incident)],
+    [describeDependents(incident), `${subject} since ${formatShortTime(startedAt, now)}`],
     '\n',
   );
 }
@@ -69,7 +69,7 @@ export function IncidentCard({ incident, onOpen }: IncidentCardProps): ReactNode
   return (
     <Card style={[incidentStyles.card, status.kind === 'down' && { borderColor: colors.statusDownOutline }]}>
       {onOpen ? <Touchable onPress={onOpen}>{header}</Touchable> : header}
-      <IncidentMembers incident={incident} monitors={monitors} policies={policies} />
+      <IncidentMembers incident={incident} field="members" monitors={monitors} policies={policies} />
       {isOpen && <EscalationProgress incident={incident} policies={policies} />}
       {isOpen && hasButtons && (
         <View style={incidentStyles.buttons}>
@@ -84,6 +84,10 @@ export function IncidentCard({ incident, onOpen }: IncidentCardProps): ReactNode
           )}
           {!server && onOpen && <Button {...secondaryButtonProps} label="View incident" onPress={onOpen} />}
         </View>
+      )}
+      {/* Above the buttons, the dependents would push Acknowledge off a small screen. */}
+      {incident.dependents.length > 0 && (
+        <IncidentMembers incident={incident} field="dependents" monitors={monitors} policies={policies} />
       )}
     </Card>
   );

@@ -49,24 +49,25 @@ function getTitle(incident: DisplayedIncident, monitor: Monitor): string {
 
 interface IncidentMembersProps {
   incident: DisplayedIncident;
+  /** The field of `incident` to list. */
+  field: 'members' | 'dependents';
   monitors: readonly Monitor[] | undefined;
   policies: AlertPolicies;
 }
 
-/** Lists the members, then their dependents. */
-export function IncidentMembers({ incident, monitors, policies }: IncidentMembersProps): ReactNode {
+export function IncidentMembers({ incident, field, monitors, policies }: IncidentMembersProps): ReactNode {
   const colors = useColors();
   const laterIds = useLaterMemberIds(incident);
   const [visibleCount, setVisibleCount] = useState(INITIAL_ROW_COUNT);
-  const failures = [...incident.members, ...incident.dependents];
+  const failures = incident[field];
   const hiddenCount = failures.length - visibleCount;
   return (
     <View style={[styles.list, { backgroundColor: colors.surfaceVariant }]}>
       <View style={styles.rows}>
-        {failures.slice(0, visibleCount).map((failure, index) => {
+        {failures.slice(0, visibleCount).map((failure) => {
           const monitor = monitors?.find(({ id }) => id === failure.monitorId);
           const typeIcon = monitor ? MONITOR_TYPE_APPEARANCE[monitor.config.type].icon : CircleX;
-          const icon = index < incident.members.length ? typeIcon : CornerDownRight;
+          const icon = field === 'members' ? typeIcon : CornerDownRight;
           return (
             <ListRow
               key={failure.id}
