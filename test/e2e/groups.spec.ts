@@ -31,6 +31,8 @@ test('deletes a group', async ({ app }) => {
   await expect(app.getByRole('button', GROUP_ROW)).toHaveText([/^Home lab/, /^Customer-facing/]);
 });
 
-test('offers only the two move buttons for the group of an integration', async ({ app }) => {
-  await expect(app.getByRole('button', { name: 'Uptime Kuma' })).toHaveCount(2);
+test('opens “Depends on” in place of the menu for the group of an integration', async ({ app }) => {
+  await app.getByRole('button', { name: /^Uptime Kuma/ }).click();
+
+  await expect(app.getByText('Uptime Kuma depends on')).toBeVisible();
 });
