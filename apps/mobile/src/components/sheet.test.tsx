@@ -18,7 +18,9 @@ function pressBackButton(): Promise<void> {
 }
 
 function waitForSheetToClose(title: string): Promise<void> {
-  return waitFor(() => expect(screen.queryByText(title, { includeHiddenElements: true })).toBeNull());
+  return waitFor(() =>
+    expect(screen.queryByText(title, { includeHiddenElements: true })).not.toBeOnTheScreen(),
+  );
 }
 
 /** Also runs the animations that the navigation starts to their end. */

@@ -4,6 +4,7 @@ import { HOUR_MS, SECOND_MS } from '@uptime/core/time';
 import { buildCheckResult, buildGroup, buildIncident, buildMonitor, START_AT } from '@uptime/dev/builders';
 import { APP_SETTINGS_URL } from '@uptime/dev/fakes/device';
 import { NO_NETWORK } from '@uptime/dev/fakes/network-info';
+import { buildProfile } from '@uptime/dev/scenarios/sample-automation';
 import { buildIntegration } from '@uptime/dev/scenarios/sample-integrations';
 import { buildUpState } from '@uptime/dev/scenarios/sample-monitors';
 import { pressButton } from '@uptime/test/support/press-button';
@@ -16,12 +17,11 @@ import { groupsTable } from '../../database/tables/groups';
 import { incidentsTable } from '../../database/tables/incidents';
 import { integrationsTable } from '../../database/tables/integrations';
 import { monitorsTable } from '../../database/tables/monitors';
+import { profilesTable } from '../../database/tables/profiles';
 import { putSetting } from '../../database/tables/settings';
 import { applyChanges } from '../../database/transaction';
 import { storeResult } from '../../engine/checks/check-and-confirm';
 import { RELAY_SYNCED_AT_SETTING } from '../../engine/context/status-context';
-import { profilesTable } from '../../database/tables/profiles';
-import { buildProfile } from '@uptime/dev/scenarios/sample-automation';
 
 const MONITOR_FIELDS: Partial<Monitor>[] = [
   { id: 'api', name: 'API' },
@@ -169,7 +169,7 @@ describe('status', () => {
 
     await pressButton('Production');
 
-    await waitFor(() => expect(screen.queryByText('API')).toBeNull());
+    await waitFor(() => expect(screen.queryByText('API')).not.toBeOnTheScreen());
   });
 });
 

@@ -7,6 +7,7 @@ import { fetchMonitor, insertRows } from '@uptime/test/support/seed';
 
 import { monitorsTable } from '../../../database/tables/monitors';
 import { serversTable } from '../../../database/tables/servers';
+import { chooseActiveItems } from '../../../engine/plan/item-locks';
 
 it('does not lock a monitor that was added while the screen was open', async () => {
   const services = await createScreenServices();
@@ -20,6 +21,21 @@ it('does not lock a monitor that was added while the screen was open', async () 
 
   await pressButton('Save');
 
-  await waitFor(() => expect(screen.queryByText('Active items')).toBeNull());
+  await waitFor(() => expect(screen.queryByText('Active items')).not.toBeOnTheScreen());
   expect((await fetchMonitor(services)).isLocked).toBe(false);
+});
+
+it('hides the Dashboard’s banner once the user has chosen', async () => {
+  const services = await createScreenServices();
+  await insertRows(services, monitorsTable, [buildMonitor({ id: 'api' })]);
+  await insertRows(services, serversTable, [
+    buildServer({ id: 'web' }),
+    buildServer({ id: 'nas', isLocked: true }),
+  ]);
+  await renderApp(services);
+  await screen.findByText('1 server is locked.');
+
+  await act(() => chooseActiveItems(services, new Set(['api', 'web'])));
+
+  await waitFor(() => expect(screen.queryByText('1 server is locked.')).not.toBeOnTheScreen());
 });
