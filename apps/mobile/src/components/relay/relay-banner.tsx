@@ -5,15 +5,15 @@ import Smartphone from 'lucide-react-native/icons/smartphone';
 import Unlink from 'lucide-react-native/icons/unlink';
 import { type ReactNode, useState } from 'react';
 
+import { RELAY_STATUS_SETTING } from '../../engine/context/relay-status';
 import { reconnectToRelay } from '../../engine/edits/reconnect-to-relay';
 import { CONFLICTING_MONITOR_IDS_SETTING } from '../../engine/relay/relay-settings';
 import { type Action, useAction } from '../../hooks/use-action';
 import { useSetting } from '../../hooks/use-live-query';
+import { useNetworkState } from '../../hooks/use-network-state';
 import { useServices } from '../../services/services-context';
 import { Banner } from '../banner';
 import { ConfirmSheet } from '../confirm-sheet';
-import { RELAY_STATUS_SETTING } from '../../engine/context/relay-status';
-import { useNetworkState } from '../../hooks/use-network-state';
 import { OfflineBanner } from '../monitors/network-banners';
 
 const PAUSE_MESSAGES = {

@@ -17,11 +17,11 @@ import { monitorsTable, queryMonitorsById } from '../../database/tables/monitors
 import { type Change, deleteRow, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { commitChanges } from '../commit/commit-changes';
+import { fetchDependencyRows } from '../context/dependencies';
 import { buildDailyTotalChanges } from '../history/history-changes';
 import type { MonitorUpdate } from '../monitors/store-changes';
 import { enforcePlanLimits } from '../plan/item-locks';
 import { listSecretDeletions } from '../secrets/secrets';
-import { fetchDependencyRows } from './validate-dependencies';
 
 /** Ends the monitor's part in the phone's group incident. The deletion of its rows overrides the rest of the update. */
 function buildRemovalUpdate(monitor: Monitor): MonitorUpdate {

@@ -10,8 +10,9 @@ import { monitorsTable, queryGroupMonitors } from '../../database/tables/monitor
 import { deleteRow, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { commitChanges } from '../commit/commit-changes';
+import { fetchDependencyRows } from '../context/dependencies';
 import { createId } from '../runtime/random-ids';
-import { assertValidDependencies, fetchDependencyRows } from './validate-dependencies';
+import { assertValidDependencies } from './validate-dependencies';
 
 export function findGroupByName(groups: readonly Group[], name: string): Group | undefined {
   return groups.find((group) => !group.isIntegration && group.name.toLowerCase() === name.toLowerCase());

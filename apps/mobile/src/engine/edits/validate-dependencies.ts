@@ -2,17 +2,7 @@ import { type DependencyRows, listDependencyErrors } from '@uptime/core/monitors
 import { UserFacingError } from '@uptime/core/user-error';
 
 import type { AppDatabase, Row } from '../../database/table';
-import { queryGroups } from '../../database/tables/groups';
-import { queryIntegrations } from '../../database/tables/integrations';
-import { queryMonitors } from '../../database/tables/monitors';
-
-export async function fetchDependencyRows(database: AppDatabase): Promise<DependencyRows> {
-  return {
-    monitors: await queryMonitors(database).fetch(),
-    groups: await queryGroups(database).fetch(),
-    integrations: await queryIntegrations(database).fetch(),
-  };
-}
+import { fetchDependencyRows } from '../context/dependencies';
 
 function mergeRows<T extends Row>(storedRows: readonly T[], editedRows: readonly T[] = []): T[] {
   return [...new Map([...storedRows, ...editedRows].map((row) => [row.id, row])).values()];

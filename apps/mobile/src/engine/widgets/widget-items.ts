@@ -1,4 +1,5 @@
 import type { Incident } from '@uptime/core/alerting/incident';
+import { getCauseNames } from '@uptime/core/alerting/outages';
 import {
   type DisplayStatus,
   getDisplayStatus,
@@ -13,7 +14,6 @@ import { z } from 'zod';
 
 import { defineSetting } from '../../database/tables/settings';
 import { WIDGET_ROW_COUNTS } from '../../services/widgets';
-import { getCauseNames } from '@uptime/core/alerting/outages';
 
 export interface WidgetItem {
   monitor: Monitor;

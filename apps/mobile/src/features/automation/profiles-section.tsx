@@ -20,9 +20,9 @@ import { buildRegion, type GeofencedProfile, hasGeofence } from '../../engine/ge
 import { openPaywall } from '../../hooks/navigation';
 import { useLiveQuery, useSetting } from '../../hooks/use-live-query';
 import { useServices } from '../../services/services-context';
+import { LocationAccessBanner } from './profiles/location-access-banner';
 import { describeProfileRule } from './profiles/profile-appearance';
 import { ProfileRow } from './profiles/profile-row';
-import { LocationAccessBanner } from './profiles/location-access-banner';
 
 const NO_BREAK_SPACE = '\u00A0';
 

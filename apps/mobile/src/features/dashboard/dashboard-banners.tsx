@@ -16,9 +16,9 @@ import { useSystemValue } from '../../hooks/use-system-value';
 import type { PermissionStatus } from '../../services/notifications';
 import type { Services } from '../../services/services';
 import { useServices } from '../../services/services-context';
+import { LocationAccessBanner } from '../automation/profiles/location-access-banner';
 import { LapseBanner } from '../plan/active-items/lapse-banner';
 import type { DashboardData } from './use-dashboard-data';
-import { LocationAccessBanner } from '../automation/profiles/location-access-banner';
 
 function readNotificationPermission({ notifications }: Services): Promise<PermissionStatus> {
   return notifications.getPermission();

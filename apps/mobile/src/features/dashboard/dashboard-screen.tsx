@@ -11,8 +11,9 @@ import { EmptyState, LoadingState } from '../../components/empty-state';
 import { HeaderButton } from '../../components/header-button';
 import { IconButton } from '../../components/icon-button';
 import { TabScreen } from '../../components/tab-screen';
+import { useRefreshAction } from '../../hooks/use-refresh-action';
 import { ProfileChip } from '../automation/profiles/profile-chip';
-import type { DisplayedIncident } from '../incidents/components/displayed-incident';
+import { type DisplayedIncident, listAlertingFailures } from '../incidents/components/displayed-incident';
 import { DashboardBanners } from './dashboard-banners';
 import { buildSections, EMPTY_FILTER, type GroupSection, isFilterActive } from './dashboard-items';
 import { DashboardMenu } from './dashboard-menu';
@@ -24,7 +25,6 @@ import { SelectionBar } from './selection-bar';
 import { SummaryCard } from './summary-card';
 import { type DashboardData, useDashboardData } from './use-dashboard-data';
 import { type Selection, useSelection } from './use-selection';
-import { useRefreshAction } from '../../hooks/use-refresh-action';
 
 function HeaderActions({
   selection,
@@ -71,8 +71,9 @@ function findHeadlineIncident({ openIncidents, entries }: DashboardData): Displa
     entries.filter(({ status }) => status === 'down').map(({ monitor }) => monitor.id),
   );
   const confirmedIncident = openIncidents.find(
-    ({ acknowledgedAt, members }) =>
-      acknowledgedAt === null && members.some(({ monitorId }) => downIds.has(monitorId)),
+    (incident) =>
+      incident.acknowledgedAt === null &&
+      listAlertingFailures(incident).some(({ monitorId }) => downIds.has(monitorId)),
   );
   return confirmedIncident ?? openIncidents[0];
 }

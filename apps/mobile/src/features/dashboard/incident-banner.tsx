@@ -1,4 +1,5 @@
 import { formatCount, formatNameList } from '@uptime/core/text';
+import { SECOND_MS } from '@uptime/core/time';
 import { router } from 'expo-router';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import type { ReactNode } from 'react';
@@ -10,6 +11,8 @@ import { Card } from '../../components/card';
 import { Icon } from '../../components/icon';
 import { Touchable } from '../../components/touchable';
 import { openIncidentScreen } from '../../hooks/navigation';
+import { useCurrentTime } from '../../hooks/use-clock-value';
+import { TONE_COLORS } from '../../theme/colors';
 import { MIN_TOUCH_SIZE } from '../../theme/metrics';
 import { useColors } from '../../theme/use-colors';
 import { AcknowledgeAllButton, AcknowledgeButton } from '../incidents/components/acknowledge-button';
@@ -23,9 +26,6 @@ import {
 } from '../incidents/components/incident-status';
 import { joinTextParts } from '../incidents/components/incident-text';
 import { useIncidentPolicies } from '../incidents/components/use-incident-policies';
-import { useCurrentTime } from '../../hooks/use-clock-value';
-import { SECOND_MS } from '@uptime/core/time';
-import { TONE_COLORS } from '../../theme/colors';
 
 const REFRESH_INTERVAL_MS = 10 * SECOND_MS;
 

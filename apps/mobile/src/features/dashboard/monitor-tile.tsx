@@ -8,6 +8,7 @@ import {
 } from '@uptime/core/monitors/monitor-summary';
 import { router } from 'expo-router';
 import BellOff from 'lucide-react-native/icons/bell-off';
+import CornerDownRight from 'lucide-react-native/icons/corner-down-right';
 import Square from 'lucide-react-native/icons/square';
 import SquareCheck from 'lucide-react-native/icons/square-check';
 import { memo, type ReactNode } from 'react';
@@ -26,7 +27,6 @@ import { useClockValue } from '../../hooks/use-clock-value';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { TONE_COLORS } from '../../theme/colors';
 import type { MonitorEntry } from './monitor-entries';
-import CornerDownRight from 'lucide-react-native/icons/corner-down-right';
 
 // A longer summary fits on the tile only when the age beside it omits "ago".
 const MAX_SUMMARY_LENGTH_WITH_FULL_AGE = 12;

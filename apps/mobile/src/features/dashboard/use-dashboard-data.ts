@@ -1,3 +1,4 @@
+import { getCauseNames } from '@uptime/core/alerting/outages';
 import type { NetworkState } from '@uptime/core/monitors/allowed-networks';
 import { RESULT_RETENTION_MS } from '@uptime/core/monitors/check-result';
 import type { StatusContext } from '@uptime/core/monitors/display-status';
@@ -14,7 +15,6 @@ import { useStatusContext } from '../../hooks/use-status-context';
 import { type DisplayedIncident, listFailing } from '../incidents/components/displayed-incident';
 import { useOpenIncidents } from '../incidents/components/use-incidents';
 import { buildMonitorEntries, expandMaintenanceWindows, type MonitorEntry } from './monitor-entries';
-import { getCauseNames } from '@uptime/core/alerting/outages';
 
 export interface DashboardData {
   entries: MonitorEntry[];

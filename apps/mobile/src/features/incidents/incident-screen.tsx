@@ -5,17 +5,17 @@ import { AppText } from '../../components/app-text';
 import { Card } from '../../components/card';
 import { LoadingState } from '../../components/empty-state';
 import { summarizeDetail } from '../../components/monitors/monitor-text';
+import { ConnectionBanner } from '../../components/relay/relay-banner';
 import { UnsentChangesBanner } from '../../components/relay/unsent-changes-banner';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { Section } from '../../components/section';
 import { StackScreen } from '../../components/stack-screen';
+import { useRefreshAction } from '../../hooks/use-refresh-action';
 import { IncidentCard } from './components/incident-card';
 import { useDisplayedIncident } from './components/use-incidents';
 import { IncidentActions } from './incident-actions';
 import { IncidentTimeline } from './incident-timeline';
 import { MissingIncident } from './missing-incident';
-import { ConnectionBanner } from '../../components/relay/relay-banner';
-import { useRefreshAction } from '../../hooks/use-refresh-action';
 
 function IncidentContent({ incidentId }: { incidentId: string }): ReactNode {
   const incident = useDisplayedIncident(incidentId);

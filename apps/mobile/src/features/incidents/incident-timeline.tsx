@@ -5,6 +5,7 @@ import type { LucideIcon } from 'lucide-react-native';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import BellRing from 'lucide-react-native/icons/bell-ring';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
+import CircleOff from 'lucide-react-native/icons/circle-off';
 import CircleX from 'lucide-react-native/icons/circle-x';
 import type { ReactNode } from 'react';
 
@@ -16,9 +17,8 @@ import { Section } from '../../components/section';
 import { useCurrentTime } from '../../hooks/use-clock-value';
 import type { ColorName } from '../../theme/colors';
 import type { DisplayedIncident } from './components/displayed-incident';
-import { formatShortTime } from './components/incident-text';
 import { useLaterMemberIds } from './components/failure-order';
-import CircleOff from 'lucide-react-native/icons/circle-off';
+import { formatShortTime } from './components/incident-text';
 
 interface TimelineEvent {
   timestamp: number;

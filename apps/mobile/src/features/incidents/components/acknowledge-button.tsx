@@ -1,6 +1,7 @@
 import Check from 'lucide-react-native/icons/check';
 import CheckCheck from 'lucide-react-native/icons/check-check';
 import type { ReactNode } from 'react';
+import type { ViewStyle } from 'react-native';
 
 import { Button } from '../../../components/button';
 import { acknowledgeIncidents } from '../../../engine/edits/silence-alerts';
@@ -8,7 +9,6 @@ import { type Action, useAction } from '../../../hooks/use-action';
 import { useServices } from '../../../services/services-context';
 import type { DisplayedIncident } from './displayed-incident';
 import { incidentStyles } from './incident-header';
-import type { ViewStyle } from 'react-native';
 
 export function useAcknowledgeAction(incidents: readonly DisplayedIncident[]): Action<[]> {
   const services = useServices();

@@ -1,7 +1,7 @@
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { CORRELATION_WINDOW_MS } from '@uptime/core/alerting/incident-transitions';
 import { isSameOutage } from '@uptime/core/alerting/outages';
 import { sortByName } from '@uptime/core/text';
-import { CORRELATION_WINDOW_MS } from '@uptime/core/alerting/incident-transitions';
 
 /** One outage as the user sees it: a monitor's or a group's incidents of both evaluators, and their dependents. */
 export interface DisplayedIncident extends Pick<

@@ -1,3 +1,4 @@
+import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
 import {
   ESCALATION_DELAYS_MS,
   getDueEscalationStep,
@@ -15,7 +16,6 @@ import { useClockValue, useCurrentTime } from '../../../hooks/use-clock-value';
 import { useColors } from '../../../theme/use-colors';
 import type { DisplayedIncident } from './displayed-incident';
 import { getEscalationStatus, getIncidentStatus } from './incident-status';
-import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
 
 const PERCENT_PER_STEP = 100 / (ESCALATION_DELAYS_MS.length - 1);
 const STEP_WIDTH = 50;

@@ -1,5 +1,8 @@
 import { formatDuration } from '@uptime/core/time';
+import type { LucideIcon } from 'lucide-react-native';
 import Check from 'lucide-react-native/icons/check';
+import CircleOff from 'lucide-react-native/icons/circle-off';
+import CircleQuestionMark from 'lucide-react-native/icons/circle-question-mark';
 import Siren from 'lucide-react-native/icons/siren';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -7,14 +10,11 @@ import { StyleSheet, View } from 'react-native';
 import { AppText } from '../../../components/app-text';
 import { Icon } from '../../../components/icon';
 import { TimeText } from '../../../components/time-text';
+import type { ColorName } from '../../../theme/colors';
 import { useColors } from '../../../theme/use-colors';
 import type { DisplayedIncident } from './displayed-incident';
-import { formatElapsedTime } from './incident-text';
 import type { IncidentStatus } from './incident-status';
-import type { LucideIcon } from 'lucide-react-native';
-import CircleOff from 'lucide-react-native/icons/circle-off';
-import CircleQuestionMark from 'lucide-react-native/icons/circle-question-mark';
-import type { ColorName } from '../../../theme/colors';
+import { formatElapsedTime } from './incident-text';
 
 const BADGES: Record<IncidentStatus['kind'], { icon: LucideIcon; color: ColorName }> = {
   down: { icon: Siren, color: 'statusDown' },

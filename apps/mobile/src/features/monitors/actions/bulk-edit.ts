@@ -7,8 +7,8 @@ import { UserFacingError } from '@uptime/core/user-error';
 import { queryProfiles } from '../../../database/tables/profiles';
 import { queryServers } from '../../../database/tables/servers';
 import { commitChanges } from '../../../engine/commit/commit-changes';
+import { fetchDependencyRows } from '../../../engine/context/dependencies';
 import { buildEditUpdates } from '../../../engine/edits/update-monitors';
-import { fetchDependencyRows } from '../../../engine/edits/validate-dependencies';
 import type { Services } from '../../../services/services';
 
 export type BulkFields = Pick<

@@ -16,8 +16,8 @@ import { checkMonitorsNow } from '../../../engine/checks/run-checks';
 import { updateMonitors } from '../../../engine/edits/update-monitors';
 import { useAction } from '../../../hooks/use-action';
 import { useNetworkState } from '../../../hooks/use-network-state';
-import { useServices } from '../../../services/services-context';
 import { useCheckAction } from '../../../hooks/use-refresh-action';
+import { useServices } from '../../../services/services-context';
 
 function CertificateBanner({ monitor: { id, config, state } }: { monitor: Monitor }): ReactNode {
   const services = useServices();

@@ -15,11 +15,11 @@ import type { ReactNode } from 'react';
 import { type ActionTile, ActionTiles } from '../../../components/action-tiles';
 import { setMonitorsPaused } from '../../../engine/edits/update-monitors';
 import { useAction } from '../../../hooks/use-action';
+import { useCheckAction } from '../../../hooks/use-refresh-action';
 import { useServices } from '../../../services/services-context';
 import { hideAbsentMonitors } from '../../integrations/actions/update-integration';
 import { useOpenTerminal } from '../../servers/hooks/use-open-terminal';
 import type { MonitorDetail } from './use-monitor-detail';
-import { useCheckAction } from '../../../hooks/use-refresh-action';
 
 export function MonitorActions({
   detail: { monitor, server },

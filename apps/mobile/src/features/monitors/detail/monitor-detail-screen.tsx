@@ -1,4 +1,5 @@
 import { RESULT_RETENTION_MS } from '@uptime/core/monitors/check-result';
+import { getEvaluator } from '@uptime/core/monitors/evaluator';
 import { isCheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import { getBucketStart, HOUR_MS } from '@uptime/core/time';
 import { Stack, useLocalSearchParams } from 'expo-router';
@@ -8,6 +9,7 @@ import { type ReactNode, useState } from 'react';
 import { LoadingState } from '../../../components/empty-state';
 import { IconButton } from '../../../components/icon-button';
 import { MissingItemScreen } from '../../../components/missing-item-screen';
+import { ConnectionBanner } from '../../../components/relay/relay-banner';
 import { UnsentChangesBanner } from '../../../components/relay/unsent-changes-banner';
 import { ScreenScroll } from '../../../components/screen-scroll';
 import { StackScreen } from '../../../components/stack-screen';
@@ -16,6 +18,7 @@ import { deleteMonitors } from '../../../engine/edits/delete-monitors';
 import { navigateBack } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
 import { useLiveQuery } from '../../../hooks/use-live-query';
+import { useRefreshAction } from '../../../hooks/use-refresh-action';
 import { useToast } from '../../../hooks/use-toast';
 import { useServices } from '../../../services/services-context';
 import { JobRunBanner } from '../ping-setup/job-run-banner';
@@ -29,9 +32,6 @@ import { type MonitorSheetName, MonitorSheets } from './monitor-sheets';
 import { FlappingBanner, MutedBanner, StatusBanner } from './status-banner';
 import { UptimeCard } from './uptime-card';
 import { type MonitorDetail, useMonitorDetail, useRecentIncidents } from './use-monitor-detail';
-import { ConnectionBanner } from '../../../components/relay/relay-banner';
-import { useRefreshAction } from '../../../hooks/use-refresh-action';
-import { getEvaluator } from '@uptime/core/monitors/evaluator';
 
 // On iOS 26 a swipe to the right anywhere goes back by default, including one that reads the chart.
 const SCREEN_OPTIONS = { fullScreenGestureEnabled: false };

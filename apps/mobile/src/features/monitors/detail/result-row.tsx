@@ -1,3 +1,4 @@
+import CircleOff from 'lucide-react-native/icons/circle-off';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import type { ReactNode } from 'react';
 
@@ -7,7 +8,6 @@ import { StatusIcon } from '../../../components/status-appearance';
 import { useClockValue } from '../../../hooks/use-clock-value';
 import { formatShortTime } from '../../incidents/components/incident-text';
 import type { HistoryEntry } from './result-titles';
-import CircleOff from 'lucide-react-native/icons/circle-off';
 
 function ResultIcon({ result: { outcome, cause, isClosure } }: { result: HistoryEntry }): ReactNode {
   if (isClosure) return <Icon icon={CircleOff} />;

@@ -1,7 +1,8 @@
+import type { Incident } from '@uptime/core/alerting/incident';
 import { buildUnknownReport, type CheckResult } from '@uptime/core/monitors/check-result';
 import { DISPLAY_STATUS_LABELS } from '@uptime/core/monitors/display-status';
 import { formatDuration } from '@uptime/core/time';
-import type { Incident } from '@uptime/core/alerting/incident';
+
 import { describeClosure } from '../../../components/monitors/monitor-text';
 
 export interface HistoryEntry extends CheckResult {

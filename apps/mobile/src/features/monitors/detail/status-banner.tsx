@@ -1,10 +1,13 @@
+import { FLAP_STABLE_MS, getFlapState } from '@uptime/core/alerting/flapping';
 import type { Incident } from '@uptime/core/alerting/incident';
 import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { getMaintenanceEndAt, getMaintenanceSchedules } from '@uptime/core/monitors/maintenance-window';
 import { getAbsence, MONITOR_TYPE_TRAITS } from '@uptime/core/monitors/monitor-config';
 import { isMutedAt } from '@uptime/core/monitors/monitor-summary';
+import { formatDuration } from '@uptime/core/time';
 import { ABSENCE_RETENTION_DAYS } from '@uptime/providers/absence';
 import { router } from 'expo-router';
+import Activity from 'lucide-react-native/icons/activity';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import type { ReactNode } from 'react';
 
@@ -18,9 +21,6 @@ import { useAction } from '../../../hooks/use-action';
 import { useServices } from '../../../services/services-context';
 import { formatShortTime } from '../../incidents/components/incident-text';
 import type { MonitorDetail } from './use-monitor-detail';
-import { FLAP_STABLE_MS, getFlapState } from '@uptime/core/alerting/flapping';
-import { formatDuration } from '@uptime/core/time';
-import Activity from 'lucide-react-native/icons/activity';
 
 type BannerContent = Pick<BannerProps, 'title' | 'message' | 'action'>;
 

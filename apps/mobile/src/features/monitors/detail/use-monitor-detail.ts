@@ -1,4 +1,6 @@
 import type { Incident } from '@uptime/core/alerting/incident';
+import { getCauseNames } from '@uptime/core/alerting/outages';
+import { canDependOn, getDependencyId } from '@uptime/core/monitors/dependency-graph';
 import {
   type DisplayStatus,
   getDisplayStatus,
@@ -12,14 +14,12 @@ import { MINUTE_MS } from '@uptime/core/time';
 
 import { queryRecentMonitorIncidents } from '../../../database/queries/incident-history';
 import { queryGroups } from '../../../database/tables/groups';
+import { queryUnresolvedIncidents } from '../../../database/tables/incidents';
 import { queryMonitor } from '../../../database/tables/monitors';
 import { queryServers } from '../../../database/tables/servers';
 import { useCurrentTime } from '../../../hooks/use-clock-value';
 import { useLiveQuery } from '../../../hooks/use-live-query';
 import { useStatusContext } from '../../../hooks/use-status-context';
-import { getCauseNames } from '@uptime/core/alerting/outages';
-import { queryUnresolvedIncidents } from '../../../database/tables/incidents';
-import { canDependOn, getDependencyId } from '@uptime/core/monitors/dependency-graph';
 
 const MAX_INCIDENT_COUNT = 100;
 

@@ -7,8 +7,8 @@ import { describeExcludedDependents } from '../../../components/monitors/depende
 import { DependencySheet } from '../../../components/monitors/dependency-picker';
 import { queryGroup } from '../../../database/tables/groups';
 import { queryGroupMonitors } from '../../../database/tables/monitors';
+import { fetchDependencyRows } from '../../../engine/context/dependencies';
 import { updateGroup } from '../../../engine/edits/edit-groups';
-import { fetchDependencyRows } from '../../../engine/edits/validate-dependencies';
 import { useAction } from '../../../hooks/use-action';
 import { useLiveQuery } from '../../../hooks/use-live-query';
 import { useToast } from '../../../hooks/use-toast';
