@@ -94,16 +94,19 @@ describe("after an outage across a daily job's run", () => {
   });
 });
 
-it('sends no alert after two outages 4 s apart', async () => {
-  const relay = await startTestRelay();
-  await registerTestDevice(relay, MINUTELY_MONITORS);
-  await relay.simulateOutage(2 * MINUTE_MS);
-  await relay.advanceTime(4 * SECOND_MS);
+it.each([2 * MINUTE_MS, 3 * DAY_MS])(
+  'sends no alert for an outage 4 s after one of %d ms',
+  async (durationMs) => {
+    const relay = await startTestRelay();
+    await registerTestDevice(relay, MINUTELY_MONITORS);
+    await relay.simulateOutage(durationMs);
+    await relay.advanceTime(4 * SECOND_MS);
 
-  await relay.simulateOutage(2 * MINUTE_MS);
+    await relay.simulateOutage(2 * MINUTE_MS);
 
-  expect(listPushTitles(relay)).toEqual([]);
-});
+    expect(listPushTitles(relay)).toEqual([]);
+  },
+);
 
 describe('behind a proxy', () => {
   it('alerts for a missed ping while the proxy works', async () => {
@@ -138,6 +141,20 @@ describe('behind a proxy', () => {
     proxy.ownStatusCode = null;
 
     await advanceInSteps(relay, 4, 10 * SECOND_MS);
+
+    expect(listPushTitles(relay)).toEqual([]);
+  });
+
+  it('sends no alert when the proxy returns just after a second lost ping', async () => {
+    const proxy: ReverseProxy = { ownStatusCode: null };
+    const relay = await startProxiedRelay(proxy);
+    await registerTestDevice(relay, [buildInboundMonitor({ intervalSec: 300, graceSec: 60 })]);
+    proxy.ownStatusCode = 502;
+    await advanceInSteps(relay, 10, MINUTE_MS);
+    proxy.ownStatusCode = null;
+    await relay.advanceTime(10 * SECOND_MS);
+
+    await advanceInSteps(relay, 4, MINUTE_MS);
 
     expect(listPushTitles(relay)).toEqual([]);
   });

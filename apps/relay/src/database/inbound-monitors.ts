@@ -120,7 +120,7 @@ export async function saveStatesIfUnchanged(
           unnest(${listValues('startedAt')}::bigint[]) AS started_at,
           unnest(${listValues('runDurationMs')}::bigint[]) AS run_duration_ms,
           unnest(${listValues('deadlineAt')}::bigint[]) AS deadline_at,
-          unnest(${listValues('lastUnknownPeriod')}::jsonb[]) AS last_unknown_period,
+          unnest(${monitors.map(({ unknownPeriods }) => JSON.stringify(unknownPeriods))}::jsonb[]) AS unknown_periods,
           unnest(${listValues('detail')}::text[]) AS detail
       ) AS state
       JOIN push_monitors AS monitor USING (ping_token_hash)
@@ -134,7 +134,7 @@ export async function saveStatesIfUnchanged(
       started_at = claimed.started_at,
       run_duration_ms = claimed.run_duration_ms,
       deadline_at = claimed.deadline_at,
-      last_unknown_period = claimed.last_unknown_period,
+      unknown_periods = claimed.unknown_periods,
       detail = claimed.detail
     FROM claimed WHERE monitor.ping_token_hash = claimed.ping_token_hash
     RETURNING monitor.ping_token_hash

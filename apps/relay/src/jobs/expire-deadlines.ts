@@ -19,8 +19,9 @@ export async function expireDeadlines({ database, clock }: RelayContext): Promis
     const overdueMonitors = await claimOverdueMonitors(transaction, now, BATCH_SIZE);
     if (overdueMonitors.length === 0) return 0;
 
-    const dueTimes = overdueMonitors.map(
-      ({ deadlineAt, graceSec }) => (deadlineAt ?? now) - graceSec * SECOND_MS,
+    // An unknown monitor also needs the outage that made it unknown.
+    const dueTimes = overdueMonitors.map(({ status, statusChangedAt, deadlineAt, graceSec }) =>
+      status === 'unknown' ? statusChangedAt : (deadlineAt ?? now) - graceSec * SECOND_MS,
     );
     const outages = await listOutages(transaction, Math.min(...dueTimes), now);
     const monitors = overdueMonitors.map((monitor) => applyDeadline(monitor, outages, now));

@@ -33,7 +33,7 @@ function buildStatus(row: InboundMonitorRow): InboundMonitorStatus {
     id: row.id,
     status: getReportedStatus(row),
     isUnknown: row.status === 'unknown' || undefined,
-    lastUnknownPeriod: row.lastUnknownPeriod ?? undefined,
+    unknownPeriods: row.unknownPeriods.length === 0 ? undefined : row.unknownPeriods,
     lastPingAt: row.lastPingAt,
     detail: row.detail,
     statusChangedAt: row.statusChangedAt,

@@ -1,5 +1,6 @@
 import fc from 'fast-check';
 
+import { DAY_MS, HOUR_MS } from '../time';
 import {
   applyDeadline,
   applyPause,
@@ -76,10 +77,9 @@ describe('applyPing', () => {
   });
 
   it('records the unknown period that it ends', () => {
-    expect(applyPing(UNKNOWN, SUCCESS, 320_000).lastUnknownPeriod).toEqual({
-      startAt: 100_000,
-      endAt: 320_000,
-    });
+    expect(applyPing(UNKNOWN, SUCCESS, 320_000).unknownPeriods).toEqual([
+      { startAt: 100_000, endAt: 320_000 },
+    ]);
   });
 
   it('does not recover on a start', () => {
@@ -106,6 +106,14 @@ describe('applySchedule', () => {
     const running = applyPing(UP, START, 20_000);
 
     expect(applySchedule(running, { ...SCHEDULE, graceSec: 10 }, 45_000).deadlineAt).toBe(55_000);
+  });
+
+  it('keeps the due time when only the grace changes', () => {
+    expect(applySchedule(UP, { ...SCHEDULE, graceSec: 10 }, 50_000).deadlineAt).toBe(80_000);
+  });
+
+  it("counts a late job's new grace from the edit", () => {
+    expect(applySchedule(UP, { ...SCHEDULE, graceSec: 10 }, 95_000).deadlineAt).toBe(105_000);
   });
 
   it('keeps the deadline when the schedule is unchanged', () => {
@@ -143,6 +151,44 @@ describe('applyDeadline', () => {
 
   it('stays unknown after a second outage', () => {
     expect(applyDeadline(UNKNOWN, [{ startAt: 304_000, endAt: 400_000 }], 400_000).status).toBe('unknown');
+  });
+
+  it.each([
+    ['the outage went on', { startAt: 60_000, endAt: 330_000 }],
+    ['a second outage followed', { startAt: 304_000, endAt: 330_000 }],
+  ])('waits a whole interval again when %s for part of one', (_case, outage) => {
+    expect(applyDeadline(UNKNOWN, [outage], 390_000)).toMatchObject({
+      status: 'unknown',
+      deadlineAt: 420_000,
+    });
+  });
+
+  it('stays unknown when a second outage follows one of three days', () => {
+    const first = { startAt: 60_000, endAt: 3 * DAY_MS };
+    const second = { startAt: first.endAt + 4000, endAt: first.endAt + 120_000 };
+    const unknown = applyDeadline(UP, [first], first.endAt);
+
+    expect(applyDeadline(unknown, [first, second], second.endAt).status).toBe('unknown');
+  });
+
+  it('goes down at the third missed run when each grace period has an outage', () => {
+    const cron = { expression: '0 3 * * *', timeZone: 'UTC' };
+    const deadlines = [0, 1, 2].map((dayIndex) => dayIndex * DAY_MS + 4 * HOUR_MS);
+    const outages = deadlines.map((deadlineAt) => ({
+      startAt: deadlineAt - 60_000,
+      endAt: deadlineAt - 30_000,
+    }));
+
+    const { status } = deadlines.reduce(
+      (heartbeat, now) => applyDeadline(heartbeat, outages, now),
+      createHeartbeat({ ...SCHEDULE, graceSec: 3600, cron }, 0),
+    );
+
+    expect(status).toBe('down');
+  });
+
+  it('goes down when a job that started after an outage exceeds its grace', () => {
+    expect(applyDeadline(applyPing(UNKNOWN, START, 310_000), [OUTAGE], 340_000).status).toBe('down');
   });
 
   it('goes down when the run after an outage is missed', () => {

@@ -1,4 +1,4 @@
-import { formatDuration, SECOND_MS } from '../time';
+import { DAY_MS, formatDuration, SECOND_MS } from '../time';
 import { type CronSchedule, getNextCronRunAt } from './cron-schedule';
 import type { TimeRange } from './maintenance-window';
 
@@ -6,6 +6,12 @@ import type { TimeRange } from './maintenance-window';
 export const MAX_SCAN_GAP_MS = 15 * SECOND_MS;
 /** A ping this shortly before a cron run counts for that run, because the sender's clock may be ahead. */
 const CLOCK_SKEW_TOLERANCE_MS = 5 * SECOND_MS;
+/**
+ * Outages that start later than this after the first has ended no longer extend the status `unknown`. Otherwise
+ * a recurring one, such as a nightly restart, would hide a dead job.
+ */
+const REPEATED_OUTAGE_WINDOW_MS = DAY_MS;
+const MAX_UNKNOWN_PERIOD_COUNT = 10;
 
 /** When a heartbeat or script monitor expects pings. */
 export interface HeartbeatSchedule {
@@ -27,8 +33,8 @@ export interface HeartbeatState {
   runDurationMs: number | null;
   /** Null while the monitor is down or paused. */
   deadlineAt: number | null;
-  /** The last ended period with the status `unknown`, which the phone excludes from uptime. */
-  lastUnknownPeriod: TimeRange | null;
+  /** The latest ended periods with the status `unknown`, which the phone excludes from uptime. */
+  unknownPeriods: TimeRange[];
   detail: string;
 }
 
@@ -54,7 +60,7 @@ export function createHeartbeat(schedule: HeartbeatSchedule, now: number): Heart
     startedAt: null,
     runDurationMs: null,
     deadlineAt: getDeadlineAt(schedule, now),
-    lastUnknownPeriod: null,
+    unknownPeriods: [],
     detail: '',
   };
 }
@@ -63,11 +69,10 @@ export function createHeartbeat(schedule: HeartbeatSchedule, now: number): Heart
 function setStatus<T extends Heartbeat>(heartbeat: T, status: Heartbeat['status'], now: number): T {
   const cleared = { ...heartbeat, startedAt: null, deadlineAt: null };
   if (status === heartbeat.status) return cleared;
-  const lastUnknownPeriod =
-    heartbeat.status === 'unknown'
-      ? { startAt: heartbeat.statusChangedAt, endAt: now }
-      : heartbeat.lastUnknownPeriod;
-  return { ...cleared, status, statusChangedAt: now, lastUnknownPeriod };
+  const changed = { ...cleared, status, statusChangedAt: now };
+  if (heartbeat.status !== 'unknown') return changed;
+  const periods = [...heartbeat.unknownPeriods, { startAt: heartbeat.statusChangedAt, endAt: now }];
+  return { ...changed, unknownPeriods: periods.slice(-MAX_UNKNOWN_PERIOD_COUNT) };
 }
 
 /** It never extends the deadline, so a job that keeps restarting without finishing goes down. */
@@ -93,21 +98,22 @@ export function applyPause(heartbeat: Heartbeat, isPaused: boolean, now: number)
   return { ...createHeartbeat(heartbeat, now), lastPingAt: heartbeat.lastPingAt };
 }
 
-function isSameSchedule(first: HeartbeatSchedule, second: HeartbeatSchedule): boolean {
-  return (
-    first.intervalSec === second.intervalSec &&
-    first.graceSec === second.graceSec &&
-    first.cron?.expression === second.cron?.expression &&
-    first.cron?.timeZone === second.cron?.timeZone
-  );
+function hasSameRuns(first: HeartbeatSchedule, second: HeartbeatSchedule): boolean {
+  if (first.cron === null && second.cron === null) return first.intervalSec === second.intervalSec;
+  return first.cron?.expression === second.cron?.expression && first.cron?.timeZone === second.cron?.timeZone;
 }
 
-/** A changed schedule counts from the edit at `now`, and so does the grace of a running job. */
+/** Changed runs count from the edit at `now`, and so does the grace of a running or late job. */
 export function applySchedule(heartbeat: Heartbeat, schedule: HeartbeatSchedule, now: number): Heartbeat {
   const edited = { ...heartbeat, ...schedule };
-  if (heartbeat.deadlineAt === null || isSameSchedule(heartbeat, schedule)) return edited;
-  const rescheduled = { ...edited, deadlineAt: getDeadlineAt(schedule, now) };
-  return heartbeat.startedAt === null ? rescheduled : limitDeadlineToGrace(rescheduled, now);
+  if (heartbeat.deadlineAt === null) return edited;
+  if (!hasSameRuns(heartbeat, schedule)) {
+    const rescheduled = { ...edited, deadlineAt: getDeadlineAt(schedule, now) };
+    return heartbeat.startedAt === null ? rescheduled : limitDeadlineToGrace(rescheduled, now);
+  }
+  if (schedule.graceSec === heartbeat.graceSec) return edited;
+  const expectedAt = heartbeat.deadlineAt - heartbeat.graceSec * SECOND_MS;
+  return { ...edited, deadlineAt: Math.max(expectedAt, now) + schedule.graceSec * SECOND_MS };
 }
 
 function describeMissedPing({ status, startedAt, lastPingAt }: Heartbeat, now: number): string {
@@ -115,6 +121,31 @@ function describeMissedPing({ status, startedAt, lastPingAt }: Heartbeat, now: n
   if (status === 'unknown') return 'No ping since the relay was offline';
   if (lastPingAt === null) return 'No ping received yet';
   return `No ping for ${formatDuration(now - lastPingAt)}`;
+}
+
+/** Returns the end of the last outage in which the ping for `deadlineAt` can have been lost, or null. */
+function findLastOutageEndAt(
+  heartbeat: Heartbeat,
+  deadlineAt: number,
+  outages: readonly TimeRange[],
+): number | null {
+  function getLastEndAt(maxStartAt: number): number {
+    return outages.reduce(
+      (latest, { startAt, endAt }) => (startAt <= maxStartAt ? Math.max(latest, endAt) : latest),
+      0,
+    );
+  }
+
+  const { status, statusChangedAt, startedAt, graceSec } = heartbeat;
+  const isDueTimeKnown = status !== 'unknown' || startedAt !== null;
+  if (isDueTimeKnown) {
+    const endAt = getLastEndAt(deadlineAt);
+    return endAt > deadlineAt - graceSec * SECOND_MS ? endAt : null;
+  }
+  const firstEndAt = Math.max(getLastEndAt(statusChangedAt), statusChangedAt);
+  const endAt = getLastEndAt(Math.min(deadlineAt, firstEndAt + REPEATED_OUTAGE_WINDOW_MS));
+  // After a lost ping, the next can be due at any time of the interval, so a whole one must pass without an outage.
+  return (getDeadlineAt(heartbeat, endAt) ?? 0) > deadlineAt ? endAt : null;
 }
 
 /**
@@ -126,17 +157,15 @@ export function applyDeadline<T extends Heartbeat>(
   outages: readonly TimeRange[],
   now: number,
 ): T {
-  const { deadlineAt, graceSec, startedAt } = heartbeat;
+  const { deadlineAt, startedAt } = heartbeat;
   if (deadlineAt === null || deadlineAt > now) return heartbeat;
 
-  const expectedAt = deadlineAt - graceSec * SECOND_MS;
-  const outageEndTimes = outages
-    .filter(({ startAt, endAt }) => startAt <= deadlineAt && endAt > expectedAt)
-    .map(({ endAt }) => endAt);
-  if (outageEndTimes.length > 0) {
-    const nextDeadlineAt = getDeadlineAt(heartbeat, Math.max(...outageEndTimes));
-    return { ...setStatus(heartbeat, 'unknown', deadlineAt), deadlineAt: nextDeadlineAt };
-  }
+  const outageEndAt = findLastOutageEndAt(heartbeat, deadlineAt, outages);
+  if (outageEndAt !== null)
+    return {
+      ...setStatus(heartbeat, 'unknown', deadlineAt),
+      deadlineAt: getDeadlineAt(heartbeat, outageEndAt),
+    };
   // `startedAt` stays, so that a job that finishes late still gets its duration.
   return { ...setStatus(heartbeat, 'down', now), startedAt, detail: describeMissedPing(heartbeat, now) };
 }

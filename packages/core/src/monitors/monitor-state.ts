@@ -29,8 +29,8 @@ export const monitorStateSchema = z.object({
   runStartedAt: z.number().optional(),
   /** Time from `/start` to the last ping of an inbound monitor. */
   runDurationMs: z.number().optional(),
-  /** The last ended period in which an outage of the relay left an inbound monitor unknown. */
-  lastUnknownPeriod: z.object({ startAt: z.number(), endAt: z.number() }).optional(),
+  /** The latest ended periods in which an outage of the relay left an inbound monitor unknown. */
+  unknownPeriods: z.array(z.object({ startAt: z.number(), endAt: z.number() })).optional(),
   latencyMs: z.number().nullable(),
   summary: z.string(),
   detail: z.string(),

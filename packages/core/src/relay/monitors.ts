@@ -106,8 +106,8 @@ export const inboundMonitorStatusSchema = z.object({
    * of the app rejects a response with a new status.
    */
   isUnknown: z.boolean().optional(),
-  /** The last ended period in which `isUnknown` was true. */
-  lastUnknownPeriod: z.object({ startAt: z.number(), endAt: z.number() }).optional(),
+  /** The latest ended periods in which `isUnknown` was true. */
+  unknownPeriods: z.array(z.object({ startAt: z.number(), endAt: z.number() })).optional(),
   /** Time of the last success or failure. `/start` does not change it. */
   lastPingAt: z.number().nullable(),
   /** User-facing: the last ping's message or the cause of the failure. May be empty. */

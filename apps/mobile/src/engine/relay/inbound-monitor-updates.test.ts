@@ -70,6 +70,14 @@ describe('after an outage of the relay that covers the deadline, 90 s after a pi
 
     expect(await syncAndFetchUpMs()).toBe(100_000);
   });
+
+  it('counts no uptime for either of two outages between syncs', async () => {
+    await fixture.sendPing();
+    await fixture.simulateOutage(5 * MINUTE_MS);
+    await fixture.sendPing();
+
+    expect(await syncAndFetchUpMs()).toBe(180_000);
+  });
 });
 
 it('stores the start of a running job', async () => {

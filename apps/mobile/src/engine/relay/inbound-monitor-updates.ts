@@ -121,7 +121,7 @@ export function buildReportedState(reported: InboundMonitorStatus): MonitorState
     deadlineAt: reported.deadlineAt ?? null,
     runStartedAt: reported.startedAt,
     runDurationMs: reported.runDurationMs,
-    lastUnknownPeriod: reported.lastUnknownPeriod,
+    unknownPeriods: reported.unknownPeriods,
   };
 }
 
@@ -140,9 +140,9 @@ function getOutcome({ status, statusChangedAt }: MonitorState): InboundOutcome |
 /** Returns the parts of `range` in which no outage of the relay left the monitor unknown. */
 function excludeUnknownPeriods(
   range: TimeRange,
-  { status, statusChangedAt, lastUnknownPeriod }: MonitorState,
+  { status, statusChangedAt, unknownPeriods = [] }: MonitorState,
 ): TimeRange[] {
-  const periods = lastUnknownPeriod === undefined ? [] : [lastUnknownPeriod];
+  const periods = [...unknownPeriods];
   if (status === 'unknown') periods.push({ startAt: statusChangedAt ?? 0, endAt: range.endAt });
   return subtractMaintenance(
     range,
