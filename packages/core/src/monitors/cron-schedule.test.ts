@@ -1,5 +1,6 @@
 import fc from 'fast-check';
 
+import { DAY_MS } from '../time';
 import { getNextCronRunAt, getNextCronRuns, parseCronExpression } from './cron-schedule';
 
 function listRuns(expression: string, timeZone: string, start: string, count: number): string[] {
@@ -91,21 +92,29 @@ describe('getNextCronRuns', () => {
   });
 });
 
-it('gives the same next run from its cache as without it, across a daylight saving change', () => {
-  fc.assert(
-    fc.property(
-      fc.constantFrom('30 2 * * *', '*/20 * * * *', '15 1-3 * * *'),
-      fc.constantFrom('Europe/Berlin', 'UTC'),
-      fc.constantFrom(Date.UTC(2027, 2, 28), Date.UTC(2027, 9, 31)),
-      fc.array(fc.nat(180), { minLength: 5 }),
-      (expression, timeZone, dayStartAt, minutes) => {
-        const schedule = { expression, timeZone };
-        const timestamps = minutes.map((minute) => dayStartAt + minute * 60_000);
+describe('getNextCronRunAt', () => {
+  it('gives the first of getNextCronRuns in the weeks around daylight saving changes', () => {
+    fc.assert(
+      fc.property(
+        fc.record({
+          expression: fc.constantFrom('30 2 * * *', '*/20 * * * *', '15 1-3 * * 0', '@daily', '30 2 28 3 *'),
+          timeZone: fc.constantFrom(
+            'Europe/Berlin',
+            'America/Santiago',
+            'Australia/Lord_Howe',
+            'Pacific/Chatham',
+            'UTC',
+          ),
+        }),
+        fc.constantFrom(Date.UTC(2027, 2, 24), Date.UTC(2027, 8, 22), Date.UTC(2027, 9, 22)),
+        fc.noBias(fc.nat(16 * DAY_MS)),
+        (schedule, startAt, elapsedMs) => {
+          const timestamp = startAt + elapsedMs;
 
-        expect(timestamps.map((timestamp) => getNextCronRunAt(schedule, timestamp))).toEqual(
-          timestamps.flatMap((timestamp) => getNextCronRuns(schedule, timestamp, 1)),
-        );
-      },
-    ),
-  );
+          expect([getNextCronRunAt(schedule, timestamp)]).toEqual(getNextCronRuns(schedule, timestamp, 1));
+        },
+      ),
+      { numRuns: 1000 },
+    );
+  });
 });

@@ -1,5 +1,6 @@
-import { Cron } from 'croner';
+import { Cron, type CronOptions } from 'croner';
 
+import { DAY_MS } from '../time';
 import type { ParseResult } from '../user-error';
 
 export interface CronSchedule {
@@ -8,10 +9,13 @@ export interface CronSchedule {
 }
 
 const MAX_EXPRESSION_LENGTH = 256;
-const MAX_CACHED_RUN_COUNT = 20_000;
+const MAX_CACHE_SIZE = 5000;
+/** Exceeds every UTC offset plus the size of every clock change. */
+const CLOCK_CHANGE_MARGIN_DAYS = 2;
 
-/** By schedule, the first run after `timestamp`. Evaluating a schedule costs more than the rest of a ping. */
-const nextRunCache = new Map<string, { timestamp: number; runAt: number }>();
+// Parsing an expression and converting between time zones each cost more than the rest of a ping.
+const utcCronCache = new Map<string, Cron>();
+const stableOffsetCache = new Map<string, number | null>();
 
 const NICKNAME_EXPRESSIONS = new Map([
   ['@hourly', '0 * * * *'],
@@ -41,12 +45,12 @@ function splitFields(expression: string): string[] {
   return (NICKNAME_EXPRESSIONS.get(normalizedExpression) ?? normalizedExpression).split(' ');
 }
 
-function createCron(fields: string[], timeZone: string): Cron {
+function createCron(fields: string[], zoneOptions: Pick<CronOptions, 'timezone' | 'utcOffset'>): Cron {
   const [, , dayOfMonth = '', , weekday = ''] = fields;
   // Vixie cron runs when either day field matches, but needs both when one starts with "*", as "*/2" does.
   const domAndDow = dayOfMonth.startsWith('*') || weekday.startsWith('*');
   return new Cron(fields.join(' '), {
-    timezone: timeZone,
+    ...zoneOptions,
     domAndDow,
     // Vixie cron treats a list or range of hours as fixed times too.
     fixedTimeRule: 'no-wildcard',
@@ -59,7 +63,7 @@ function areValidFields(fields: string[]): boolean {
   // Croner reads a pattern that contains a colon as a date.
   if (fields.some((field) => field.includes(':'))) return false;
   try {
-    createCron(fields, 'UTC');
+    createCron(fields, { utcOffset: 0 });
     return true;
   } catch {
     return false;
@@ -103,19 +107,49 @@ export function parseCronExpression(text: string): ParseResult<string> {
  * skips runs at the change, and one that it repeats runs once.
  */
 export function getNextCronRuns(schedule: CronSchedule, timestamp: number, count: number): number[] {
-  return createCron(splitFields(schedule.expression), schedule.timeZone)
+  return createCron(splitFields(schedule.expression), { timezone: schedule.timeZone })
     .nextRuns(count, new Date(timestamp))
     .map((date) => date.getTime());
 }
 
-export function getNextCronRunAt(schedule: CronSchedule, timestamp: number): number | null {
-  const cacheKey = `${schedule.timeZone} ${schedule.expression}`;
-  const cached = nextRunCache.get(cacheKey);
-  if (cached !== undefined && cached.timestamp <= timestamp && timestamp < cached.runAt) return cached.runAt;
+function getCachedValue<T>(cache: Map<string, T>, key: string, computeValue: () => T): T {
+  const cachedValue = cache.get(key);
+  if (cachedValue !== undefined) return cachedValue;
+  if (cache.size >= MAX_CACHE_SIZE) cache.clear();
+  const value = computeValue();
+  cache.set(key, value);
+  return value;
+}
 
-  const [runAt] = getNextCronRuns(schedule, timestamp, 1);
-  if (runAt === undefined) return null;
-  if (nextRunCache.size >= MAX_CACHED_RUN_COUNT) nextRunCache.clear();
-  nextRunCache.set(cacheKey, { timestamp, runAt });
-  return runAt;
+/** Returns the UTC offset of `timeZone` at the local start of a day. `dayIndex` counts from the epoch. */
+function getOffsetMs(timeZone: string, dayIndex: number): number {
+  const localTime = new Date(dayIndex * DAY_MS).toISOString().replace('.000Z', '');
+  return dayIndex * DAY_MS - Number(new Cron(localTime, { timezone: timeZone }).getOnce());
+}
+
+/** Returns the UTC offset of `timeZone` at `timestamp`, or null when it changes in the days around it. */
+function getStableOffsetMs(timeZone: string, timestamp: number): number | null {
+  const dayIndex = Math.floor(timestamp / DAY_MS);
+  return getCachedValue(stableOffsetCache, `${timeZone} ${dayIndex}`, () => {
+    const offsetMs = getOffsetMs(timeZone, dayIndex - CLOCK_CHANGE_MARGIN_DAYS);
+    return offsetMs === getOffsetMs(timeZone, dayIndex + 1 + CLOCK_CHANGE_MARGIN_DAYS) ? offsetMs : null;
+  });
+}
+
+/** Evaluates the local time as if it were UTC. Returns null near a clock change, and when no run follows. */
+function findRunAtStableOffset({ expression, timeZone }: CronSchedule, timestamp: number): number | null {
+  const offsetMs = getStableOffsetMs(timeZone, timestamp);
+  if (offsetMs === null) return null;
+  const cron = getCachedValue(utcCronCache, expression, () =>
+    createCron(splitFields(expression), { utcOffset: 0 }),
+  );
+  const localRunAt = cron.nextRun(new Date(timestamp + offsetMs))?.getTime();
+  if (localRunAt === undefined) return null;
+  const runOffsetMs = getStableOffsetMs(timeZone, localRunAt);
+  return runOffsetMs === null ? null : localRunAt - runOffsetMs;
+}
+
+/** Returns the first of `getNextCronRuns`, or null when no run follows. */
+export function getNextCronRunAt(schedule: CronSchedule, timestamp: number): number | null {
+  return findRunAtStableOffset(schedule, timestamp) ?? getNextCronRuns(schedule, timestamp, 1)[0] ?? null;
 }
