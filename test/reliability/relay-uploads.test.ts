@@ -3,7 +3,10 @@ import { once } from 'node:events';
 import { request as createRequest } from 'node:http';
 import { connect } from 'node:net';
 
+import { runQuery } from '@uptime/dev/relay/postgres';
+
 import { addCleanup } from '../support/cleanup';
+import { lockDeviceRow } from '../support/relay/database-failures';
 import { startTestRelay, type TestRelay } from '../support/relay/start-test-relay';
 import {
   buildInboundMonitor,
@@ -54,6 +57,12 @@ async function startUploadsOfFiveDevices(): Promise<UnfinishedUpload[]> {
 async function isLargeUploadRead(): Promise<boolean> {
   const { status } = await device.sendRequest('PUT', '/integrations/kuma', 'x'.repeat(4 * 1024 * 1024));
   return status === 400;
+}
+
+async function isWaitingForLock(): Promise<boolean> {
+  const query =
+    "SELECT FROM pg_stat_activity WHERE datname = current_database() AND wait_event_type = 'Lock'";
+  return (await runQuery(relay.databaseUrl, query)).length > 0;
 }
 
 beforeEach(async () => {
@@ -134,6 +143,21 @@ it('releases the bytes of an aborted upload', async () => {
   await waitForFirstStatusCode(uploads);
 
   for (const upload of uploads) upload.abort();
+
+  await expect(waitUntil(isLargeUploadRead)).resolves.toBeUndefined();
+});
+
+it('releases the bytes of a complete upload whose client disconnects before the response', async () => {
+  const releaseLock = await lockDeviceRow(relay.databaseUrl, device.deviceUuid);
+  const headers = { authorization: `Bearer ${device.deviceUuid}` };
+  const request = createRequest(`${relay.url}/integrations/kuma`, { method: 'PUT', headers });
+  request.on('error', () => undefined).end('{"provider":"uptime_kuma","name":"Lab"}'.padEnd(UPLOAD_BYTES));
+  await waitUntil(isWaitingForLock);
+
+  request.destroy();
+  // A round trip, after which the relay has seen the disconnect.
+  await device.getMonitors();
+  await releaseLock();
 
   await expect(waitUntil(isLargeUploadRead)).resolves.toBeUndefined();
 });
