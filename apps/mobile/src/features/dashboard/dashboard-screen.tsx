@@ -65,10 +65,10 @@ function HeaderActions({
   );
 }
 
-/** An unacknowledged incident that is known to be down precedes a newer one that cannot be checked. */
+/** An unacknowledged incident that is known to be down precedes a newer one that is muted or cannot be checked. */
 function findHeadlineIncident({ openIncidents, entries }: DashboardData): DisplayedIncident | undefined {
   const downIds = new Set<string | null>(
-    entries.filter(({ status }) => status === 'down').map(({ monitor }) => monitor.id),
+    entries.filter(({ status, isMuted }) => status === 'down' && !isMuted).map(({ monitor }) => monitor.id),
   );
   const confirmedIncident = openIncidents.find(
     (incident) =>

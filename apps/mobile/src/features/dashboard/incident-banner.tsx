@@ -71,11 +71,11 @@ export function IncidentBanner({ incident, otherIncidents }: IncidentBannerProps
           onPress={() => openIncidentScreen(incident.id)}
           style={[incidentStyles.button, { backgroundColor: outlineColor }]}
         />
+        <AcknowledgeAllButton
+          incidents={[incident, ...otherIncidents]}
+          style={{ ...incidentStyles.button, backgroundColor: outlineColor }}
+        />
       </View>
-      <AcknowledgeAllButton
-        incidents={[incident, ...otherIncidents]}
-        style={{ backgroundColor: outlineColor }}
-      />
       {otherIncidents.length > 0 && (
         <Touchable
           onPress={() => router.navigate('/incidents')}

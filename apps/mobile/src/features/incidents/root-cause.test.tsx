@@ -61,6 +61,17 @@ describe('while the root cause is down', () => {
     expect(await screen.findByText('Needs Traefik, which is down')).toBeVisible();
   });
 
+  it('a newer, muted incident does not take the headline', async () => {
+    await insertRows(services, monitorsTable, [
+      buildMonitor({ state: DOWN_STATE, mutedUntil: START_AT + HOUR_MS }),
+    ]);
+    await insertRows(services, incidentsTable, [buildIncident({ startedAt: START_AT + 1 })]);
+
+    await renderApp(services);
+
+    expect(await screen.findByText(/ is down$/)).toHaveTextContent('Traefik is down');
+  });
+
   it('"Acknowledge all" acknowledges it and an unrelated incident', async () => {
     await insertRows(services, monitorsTable, [buildMonitor({ state: DOWN_STATE })]);
     await insertRows(services, incidentsTable, [buildIncident()]);
