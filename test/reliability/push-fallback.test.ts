@@ -102,6 +102,21 @@ it('sends a waiting recovery after its integration has left the relay', async ()
   expect(listPushTitles(relay)).toEqual(['Wiki is down', 'Wiki is back up']);
 });
 
+it("replaces the push of a group incident with the phone's recovery after a takeover", async () => {
+  const fixture = await startRealTimeFixture({ statuses: ['up', 'up'] });
+  await fixture.switchWebhook(true);
+  fixture.setStatuses('down', 'down');
+  await fixture.syncAfter();
+  await fixture.relay.runJobs();
+  await fixture.switchWebhook(false);
+
+  fixture.setStatuses('up', 'up');
+  await fixture.syncAfter();
+
+  const collapseId = fixture.relay.apns.pushes[0]?.headers['apns-collapse-id'];
+  expect(fixture.services.notifications.deliveredAlerts).toMatchObject([{ collapseId }]);
+});
+
 describe('the push about a rejected key, during an APNs outage', () => {
   let fixture: Awaited<ReturnType<typeof startRealTimeFixture>>;
 

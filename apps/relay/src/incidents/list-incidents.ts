@@ -22,6 +22,7 @@ function buildRelayIncident(row: IncidentTable, integrationIds: IntegrationIds):
     parentIncidentId: row.parentIncidentId ?? undefined,
     name: row.name,
     state,
+    collapseId: row.collapseId,
     escalationStep: row.escalationStep,
     isUndelivered,
     ...(isUndelivered && { undeliveredAlert, undeliveredAt: undeliveredAt ?? undefined }),

@@ -41,6 +41,7 @@ describe('GET /alerts', () => {
     expect(await device.getIncidents(START_TIME + 1)).toEqual([
       {
         incidentId: expect.any(String),
+        collapseId: expect.any(String),
         alertedAt: START_TIME,
         wasAlertCritical: true,
         monitorId: 'backup',

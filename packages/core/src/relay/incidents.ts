@@ -26,8 +26,10 @@ export const relayIncidentSchema = z.object({
   /** The monitor's or group's name. It follows a rename until the incident ends. */
   name: z.string().optional(),
   state: z.enum(['open', 'acknowledged', 'resolved']),
+  /** Of its pushes, which the phone's own alerts replace after a takeover. */
+  collapseId: z.string().optional(),
   escalationStep: z.int().min(0).max(4),
-  /** True when the incident's latest push failed for good. The next two fields are then present. */
+  /** True when the incident's latest push was rejected or has failed three retries. The next two fields are then present. */
   isUndelivered: z.boolean(),
   /** The notification for the phone to show instead. */
   undeliveredAlert: alertSchema.optional(),

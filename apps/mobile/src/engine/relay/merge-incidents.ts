@@ -57,6 +57,7 @@ function applyRelayIncident(
     parentIncidentId: relayIncident.parentIncidentId ?? null,
     name: relayIncident.name ?? incident.name,
     detail: relayIncident.detail,
+    collapseId: relayIncident.collapseId ?? incident.collapseId,
     escalationStep: relayIncident.escalationStep,
     acknowledgedAt: incident.acknowledgedAt ?? relayIncident.acknowledgedAt ?? null,
     resolvedAt: relayIncident.resolvedAt ?? null,
