@@ -75,6 +75,34 @@ describe('schedule', () => {
   });
 });
 
+describe('after a first alert that was not critical, with escalation off', () => {
+  function listLaterUrgencies(
+    firstPolicy: Partial<AlertPolicy>,
+    laterPolicy: Partial<AlertPolicy>,
+  ): string[] {
+    const incident = buildIncident();
+    const first = planNextAlert(incident, [], buildPolicies(firstPolicy), START_AT);
+    const policies = buildPolicies({ ...laterPolicy, escalationEnabled: false });
+    return planAlerts(first?.alertedIncident ?? incident, [], policies, START_AT + HOUR_MS, 10).map(
+      ({ alert }) => alert.urgency,
+    );
+  }
+
+  const offlinePolicy = { unknownReason: 'This phone is offline' };
+
+  it('sends one critical alert when an unknown status is confirmed as down', () => {
+    expect(listLaterUrgencies(offlinePolicy, {})).toEqual(['critical']);
+  });
+
+  it('sends no alert while the status stays unknown', () => {
+    expect(listLaterUrgencies(offlinePolicy, offlinePolicy)).toEqual([]);
+  });
+
+  it("sends no alert when the phone had sent the group's critical alert", () => {
+    expect(listLaterUrgencies({ groupAlert: { startedAt: START_AT, isCritical: true } }, {})).toEqual([]);
+  });
+});
+
 describe('text', () => {
   it('names the monitor and the cause in the first alert', () => {
     const planned = planNextAlert(buildIncident(), [], buildPolicies({}), START_AT);

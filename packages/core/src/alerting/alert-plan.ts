@@ -6,6 +6,7 @@ import {
   canAlertAt,
   getEarliestAlertTime,
   getNextSuppressionEndAt,
+  hasCurrentStatus,
 } from './alert-policy';
 import { buildDownText, type FailingMonitor } from './alert-text';
 import { ESCALATION_DELAYS_MS, getDueEscalationStep, getNextEscalationAt } from './escalation';
@@ -64,12 +65,19 @@ function getFollowUpAt(incident: Incident, { member, wasAlerted }: FailingMonito
   return mayStartSilently && !isSent ? followUpAt : Infinity;
 }
 
+/** True when a confirmed critical failure has had only alerts that were not critical, such as "can't be checked". */
+function needsCriticalAlert(incident: Incident, { policy, member, wasAlerted }: FailingMonitor): boolean {
+  if (!wasAlerted || incident.wasAlertCritical || member.flapState === 'alerted') return false;
+  return policy.isCritical && hasCurrentStatus(policy);
+}
+
 /** Returns the time of the monitor's next audible reminder, or Infinity when none follows. */
 function getReminderAt(incident: Incident, monitor: FailingMonitor): number {
   const { startedAt, alertedAt, acknowledgedAt, escalationStep } = incident;
   if (acknowledgedAt !== null) return getResumeAt(monitor, Math.max(acknowledgedAt, alertedAt ?? 0));
   const followUpAt = getFollowUpAt(incident, monitor);
   if (alertedAt === null) return followUpAt;
+  if (needsCriticalAlert(incident, monitor)) return alertedAt;
   const escalationAt = monitor.policy.escalationEnabled
     ? getNextEscalationAt(startedAt, escalationStep)
     : null;
@@ -202,6 +210,9 @@ export function planNextAlert<T extends Incident>(
   );
   const urgency = getUrgency(incident, failingMonitors, alertingMonitors, dueAt);
   const step = getAlertStep(incident, alertingMonitors, urgency, dueAt);
+  const hasCriticalGroupAlert = alertingMonitors.some(
+    ({ policy }) => policy.isCritical && hasGroupAlert(incident, policy),
+  );
 
   return {
     dueAt,
@@ -218,7 +229,7 @@ export function planNextAlert<T extends Incident>(
       escalationStep: step,
       alertedAt: dueAt,
       alertedMonitorIds: getAlertedMonitorIds(incident, failingMonitors, alertingMonitors),
-      wasAlertCritical: incident.wasAlertCritical || urgency === 'critical',
+      wasAlertCritical: incident.wasAlertCritical || urgency === 'critical' || hasCriticalGroupAlert,
     },
   };
 }
