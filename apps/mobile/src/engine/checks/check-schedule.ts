@@ -3,7 +3,7 @@ import type { Outcome } from '@uptime/core/monitors/check-result';
 import { type DependencyGraph, listAncestorIds } from '@uptime/core/monitors/dependency-graph';
 import { isPhoneMonitor, isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { getMaintenanceSchedules, isInMaintenance } from '@uptime/core/monitors/maintenance-window';
-import { getNextCheckAt, isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
+import { getNextCheckAt, isMonitorActive, isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
 
 import { queryUnresolvedIncidents } from '../../database/tables/incidents';
 import { queryMonitors } from '../../database/tables/monitors';
@@ -85,6 +85,18 @@ export async function fetchDueMonitors(
       (monitor.state.checkedAt ?? 0) < (relayFailureTimes.get(monitor.groupId) ?? 0) ||
       urgentIds.has(monitor.id),
   );
+}
+
+/** Returns the ancestors of the integrations' monitors, as far as the phone checks them. */
+export async function fetchIntegrationAncestors(services: Services): Promise<CheckedMonitor[]> {
+  const { database } = services;
+  const externalMonitors = (await queryMonitors(database).fetch()).filter(
+    (monitor) => !isOwnMonitor(monitor),
+  );
+  const graph = await fetchAncestorGraph(database, externalMonitors);
+  const ancestorIds = new Set(graph.values());
+  if (ancestorIds.size === 0) return [];
+  return (await fetchScheduledMonitors(services)).filter(({ id }) => ancestorIds.has(id));
 }
 
 /** Returns the monitors whose status a run can refresh, by a check or by a sync with the relay. */

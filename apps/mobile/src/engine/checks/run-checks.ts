@@ -6,12 +6,23 @@ import { awaitAndReportErrors } from '../delivery/app-failures';
 import { type AppChange, type ChangeBuilder, storeChanges } from '../monitors/store-changes';
 import { uploadPendingChanges } from '../relay/relay-sync';
 import { runChecks } from './check-run';
-import { fetchDueMonitors, fetchScheduledMonitors, isCheckedMonitor } from './check-schedule';
+import {
+  fetchDueMonitors,
+  fetchIntegrationAncestors,
+  fetchScheduledMonitors,
+  isCheckedMonitor,
+} from './check-schedule';
 import { getNetworkReport } from '../context/connectivity';
 
 export async function runDueChecks(services: Services, backgroundSignal?: AbortSignal): Promise<void> {
   const monitors = await fetchDueMonitors(services, { isBackgroundRun: backgroundSignal !== undefined });
   if (monitors.length > 0) await runChecks(services, monitors, backgroundSignal);
+}
+
+/** Run it together with a poll of the integrations, whose alerts then wait for these checks. */
+export async function checkIntegrationAncestors(services: Services, signal?: AbortSignal): Promise<void> {
+  const monitors = await fetchIntegrationAncestors(services);
+  if (monitors.length > 0) await runChecks(services, monitors, signal);
 }
 
 export async function runAllChecks(services: Services, signal?: AbortSignal): Promise<void> {

@@ -3,7 +3,7 @@ import { z } from 'zod';
 import { defineSetting, putSetting, querySetting } from '../../database/tables/settings';
 import { runTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
-import { runAllChecks, runDueChecks } from '../checks/run-checks';
+import { checkIntegrationAncestors, runAllChecks, runDueChecks } from '../checks/run-checks';
 import { publishChanges } from '../commit/commit-changes';
 import {
   awaitAndReportErrors,
@@ -43,6 +43,7 @@ export async function runMonitoringCycle(services: Services, signal?: AbortSigna
   // These steps run concurrently, because a background window is too short for their sum.
   await awaitAndReportErrors(services, [
     mayHaveLostResults ? runAllChecks(services, signal) : runDueChecks(services, signal),
+    checkIntegrationAncestors(services, signal),
     syncIntegrations(services, signal),
     uploadPendingChanges(services).then(() => syncWithRelay(services)),
     retryRelayDeletion(services),

@@ -18,8 +18,10 @@ import { checkMonitorsNow, handleNetworkChange, runDueChecks } from '../checks/r
 import { publishChanges } from '../commit/commit-changes';
 import { queryEffectiveWindows } from '../context/dependencies';
 import { loadStatusContext } from '../context/status-context';
+import { runMonitoringCycle } from '../cycle/monitoring-cycle';
 import { reconcileClock } from '../cycle/reconcile-clock';
 import { deleteMonitors } from '../edits/delete-monitors';
+import { updateGroup } from '../edits/edit-groups';
 import { acknowledgeIncidents } from '../edits/silence-alerts';
 import { setMonitorsPaused, updateMonitors } from '../edits/update-monitors';
 import { fetchExternalMonitors } from '../integrations/external-monitors';
@@ -60,6 +62,18 @@ it("polls a dependency's integration before its dependent alerts", async () => {
   await checkMonitorsNow(services, ['nas']);
 
   expect(getDeliveredTitles(services)).toEqual(['Monitor 1 is down']);
+});
+
+it("checks a dependency that is not due before an integration's monitor alerts", async () => {
+  const { integrationId, setStatuses } = await connectTestProvider(services);
+  await updateGroup(services, integrationId, { dependsOnMonitorId: 'router' });
+  setStatuses('down');
+  routerServer.setStatus(500);
+  services.clock.advanceTime(MINUTE_MS);
+
+  await runMonitoringCycle(services);
+
+  expect(getDeliveredTitles(services)).toEqual(['Router is down']);
 });
 
 describe('when the failure of a dependent is found before that of its dependency', () => {
