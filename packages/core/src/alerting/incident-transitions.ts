@@ -17,6 +17,8 @@ export interface MonitorTransition {
   detail: string;
   /** For `close`. Defaults to `paused`. */
   closeReason?: CloseReason;
+  /** For `open`. The time of the last result before the checks that found the failure. */
+  previousResultAt?: number | null;
 }
 
 export interface TransitionInput {
@@ -61,25 +63,36 @@ export function createIncident(id: string, subject: IncidentSubject, startedAt: 
   };
 }
 
-/** A former member rejoins its group incident at any time. */
+/**
+ * A former member rejoins its group incident at any time. So does a monitor that the run which opened the incident
+ * did not reach, because the phone has time for only a few timeouts on one host in each background run.
+ */
 function findCorrelatedIncident(
   roots: readonly Incident[],
   { monitorId, startedAt }: Incident,
   previous: Incident | undefined,
+  previousResultAt: number,
 ): Incident | undefined {
   const isFormerMember = (root: Incident): boolean =>
     root.id === previous?.parentIncidentId || root.alertedMonitorIds.includes(monitorId ?? '');
+  const wasUnchecked = (root: Incident): boolean =>
+    previousResultAt < root.startedAt - CORRELATION_WINDOW_MS && root.startedAt <= startedAt;
   // A root starts later than `startedAt` after the clock was set back.
   return roots
     .filter(({ acknowledgedAt }) => acknowledgedAt === null)
-    .find((root) => Math.abs(startedAt - root.startedAt) <= CORRELATION_WINDOW_MS || isFormerMember(root));
+    .find(
+      (root) =>
+        Math.abs(startedAt - root.startedAt) <= CORRELATION_WINDOW_MS ||
+        isFormerMember(root) ||
+        wasUnchecked(root),
+    );
 }
 
 /** Returns the new incident and the incidents that change by correlating with it. */
 function openIncident(
   index: IncidentIndex,
   { monitorId, name, group, flapDampingEnabled, dependsOnMonitorId }: AlertPolicy,
-  detail: string,
+  { detail, previousResultAt }: MonitorTransition,
   recentByMonitorId: ReadonlyMap<string | null, Incident[]>,
   { now, createId }: TransitionInput,
 ): Incident[] {
@@ -91,7 +104,7 @@ function openIncident(
     flapState: flapDampingEnabled ? getFlapState(recentIncidents, now) : null,
   };
   const roots = group === null ? [] : index.listGroupRoots(group.id);
-  const correlated = findCorrelatedIncident(roots, incident, previous);
+  const correlated = findCorrelatedIncident(roots, incident, previous, previousResultAt ?? now);
   if (group === null || correlated === undefined) {
     // The incidents of a flapping monitor update one notification, unless another incident of its group has taken it.
     const reusesNotification =
@@ -189,7 +202,8 @@ export function applyTransitions(input: TransitionInput): TransitionOutput {
   }
 
   // Openings go first, so that a group does not report recovery in the batch in which another member fails.
-  for (const { monitorId, transition, detail } of input.transitions) {
+  for (const monitorTransition of input.transitions) {
+    const { monitorId, transition, detail } = monitorTransition;
     const policy = policies.get(monitorId);
     if (policy === undefined) continue;
     const incident = index.findByMonitor(monitorId);
@@ -197,7 +211,7 @@ export function applyTransitions(input: TransitionInput): TransitionOutput {
     if (incident !== undefined) {
       updateTexts(index, incident, policy, (isFailing && detail) || incident.detail).forEach(recordChange);
     } else if (isFailing && !isInMaintenance(policy.maintenanceSchedules, now)) {
-      openIncident(index, policy, detail, recentByMonitorId, input).forEach(recordChange);
+      openIncident(index, policy, monitorTransition, recentByMonitorId, input).forEach(recordChange);
     }
   }
 

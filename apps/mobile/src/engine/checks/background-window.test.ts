@@ -8,6 +8,7 @@ import { createTestServices } from '@uptime/test/support/sqlite-services';
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { groupsTable } from '../../database/tables/groups';
+import { queryUnresolvedIncidents } from '../../database/tables/incidents';
 import { monitorsTable } from '../../database/tables/monitors';
 import { runDueChecks } from './run-checks';
 
@@ -88,6 +89,19 @@ describe('with 20 monitors on an unresponsive host', () => {
     await insertRows(services, monitorsTable, buildHostMonitors('app', 20, { groupId: 'production' }));
 
     expect(await runBackgroundWindow()).toEqual(['Production is down']);
+  });
+
+  it("adds those that the next run reaches to their group's incident", async () => {
+    const state = buildMonitorState({ checkedAt: START_AT, lastKnownAt: START_AT });
+    await insertRows(services, monitorsTable, buildHostMonitors('app', 20, { groupId: 'production', state }));
+    services.clock.advanceTime(15 * MINUTE_MS);
+    await runBackgroundWindow();
+    services.clock.advanceTime(15 * MINUTE_MS);
+
+    await runBackgroundWindow();
+
+    const incidents = await queryUnresolvedIncidents(services.database).fetch();
+    expect(incidents.filter(({ parentIncidentId }) => parentIncidentId === null)).toHaveLength(1);
   });
 
   it.each([true, false])(

@@ -72,7 +72,8 @@ async function buildUpdates(services: Services, queuedResults: QueuedResult[]): 
     // The user may have paused or edited the monitor during its check.
     if (!queued || !isMonitorActive(monitor) || !isSameJson(monitor.config, queued.monitor.config)) return [];
     const allowedNetworks = refreshAllowedNetworks(monitor.allowedNetworks, network);
-    return [buildUpdate({ ...monitor, allowedNetworks }, queued.result, context)];
+    const update = buildUpdate({ ...monitor, allowedNetworks }, queued.result, context);
+    return [{ ...update, previousResultAt: queued.monitor.state.lastKnownAt }];
   });
 }
 

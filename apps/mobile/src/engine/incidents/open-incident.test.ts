@@ -206,6 +206,21 @@ describe('during an incident', () => {
     expect(getNextAlert()?.title).toBe('Shop is still down');
   });
 
+  it('a member of the group that was up since its start gets an alert of its own', async () => {
+    const apiServer = await insertHttpMonitor(services, 200, {
+      id: 'api',
+      name: 'API',
+      groupId: 'production',
+    });
+    await runDueChecks(services);
+    services.clock.advanceTime(3 * MINUTE_MS);
+    apiServer.setStatus(500);
+
+    await runDueChecks(services);
+
+    expect(getDeliveredTitles(services)).toEqual(['Storefront is down', 'API is down']);
+  });
+
   it("the group's new name reaches the reminder", async () => {
     await insertHttpMonitor(services, 500, { id: 'api', groupId: 'production' });
     await runDueChecks(services);

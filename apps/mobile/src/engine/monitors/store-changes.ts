@@ -1,6 +1,10 @@
 import { FLAP_WINDOW_MS } from '@uptime/core/alerting/flapping';
 import type { CloseReason, Incident } from '@uptime/core/alerting/incident';
-import { applyTransitions, type TransitionOutput } from '@uptime/core/alerting/incident-transitions';
+import {
+  applyTransitions,
+  type MonitorTransition,
+  type TransitionOutput,
+} from '@uptime/core/alerting/incident-transitions';
 import type { StatusPeriod } from '@uptime/core/history/uptime';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { IncidentTransition } from '@uptime/core/monitors/monitor-state';
@@ -28,6 +32,7 @@ export interface MonitorUpdate {
   /** Applies only to incidents that the phone owns. */
   transition: IncidentTransition;
   closeReason?: CloseReason;
+  previousResultAt?: MonitorTransition['previousResultAt'];
   /** The time between the previous and the new `state.aggregatedUntil` that counts toward uptime. */
   periods: readonly StatusPeriod[];
   results: readonly HistoryResult[];
@@ -77,10 +82,11 @@ async function evaluateTransitions(
     recentIncidents: recentIncidents.filter(
       ({ resolvedAt }) => Math.abs(now - (resolvedAt ?? now)) <= FLAP_WINDOW_MS,
     ),
-    transitions: relevantUpdates.map(({ monitor, transition, closeReason }) => ({
+    transitions: relevantUpdates.map(({ monitor, transition, closeReason, previousResultAt }) => ({
       monitorId: monitor.id,
       transition,
       closeReason,
+      previousResultAt,
       detail: monitor.state.detail,
     })),
     policies: await loadAlertPolicies(services, monitors),
