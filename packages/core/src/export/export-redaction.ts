@@ -1,5 +1,6 @@
 import type { PhoneIncident } from '../alerting/incident';
 import type { CheckReport } from '../monitors/check-result';
+import type { Integration } from '../monitors/integration';
 import type { Monitor } from '../monitors/monitor';
 import type { MonitorConfig } from '../monitors/monitor-config';
 import { maskUrlSecrets } from '../url-secrets';
@@ -38,4 +39,9 @@ export function redactMonitor(monitor: Monitor): object {
     config: redactConfig(monitor.config),
     state: maskResult(monitor.state),
   };
+}
+
+/** Returns the integration as a plain export holds it. */
+export function redactIntegration(integration: Integration): Integration {
+  return { ...integration, baseUrl: integration.baseUrl && maskUrlSecrets(integration.baseUrl) };
 }

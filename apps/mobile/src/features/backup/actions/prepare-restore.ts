@@ -3,9 +3,11 @@ import { isSameJson } from '@uptime/core/edits';
 import type { Plan } from '@uptime/core/entitlements';
 import type { Configuration, ExportContent } from '@uptime/core/export/export-format';
 import type { ParsedDocument } from '@uptime/core/export/export-parser';
+import { redactIntegration } from '@uptime/core/export/export-redaction';
 import { collectIds } from '@uptime/core/export/export-references';
 import { clearInvalidDependencies } from '@uptime/core/monitors/dependency-validation';
 import { getEvaluator, isActiveOnRelay, isRelayMonitor } from '@uptime/core/monitors/evaluator';
+import type { Integration } from '@uptime/core/monitors/integration';
 import { isMonitorActive, isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
 import { isCheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import { INITIAL_MONITOR_STATE } from '@uptime/core/monitors/monitor-state';
@@ -27,8 +29,19 @@ function closeIncident(incident: PhoneIncident, closedAt: number): PhoneIncident
   };
 }
 
+/** A plain export masks the tokens in `baseUrl`, which the phone that wrote it still has. */
+function unmaskBaseUrl(integration: Integration, storedIntegrations: readonly Integration[]): Integration {
+  const stored = storedIntegrations.find(({ id }) => id === integration.id);
+  if (stored === undefined || redactIntegration(stored).baseUrl !== integration.baseUrl) return integration;
+  return { ...integration, baseUrl: stored.baseUrl };
+}
+
 function adaptPlainExport(content: ExportContent, stored: Configuration): ExportContent {
-  const { monitors, integrations, servers } = applyStoredTrust(content, stored);
+  const unmaskedIntegrations = content.integrations.map((row) => unmaskBaseUrl(row, stored.integrations));
+  const { monitors, integrations, servers } = applyStoredTrust(
+    { ...content, integrations: unmaskedIntegrations },
+    stored,
+  );
   return {
     ...content,
     servers,

@@ -6,6 +6,7 @@ import { INITIAL_MONITOR_STATE } from '@uptime/core/monitors/monitor-state';
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import {
   buildCheckResult,
+  buildGroup,
   buildHttpConfig,
   buildIncident,
   buildMonitor,
@@ -29,9 +30,10 @@ import type { TestServices } from '@uptime/test/support/test-services';
 
 import { fetchConfiguration } from '../../../database/queries/export-rows';
 import { checkResultsTable, queryStatusChanges } from '../../../database/tables/check-results';
+import { groupsTable } from '../../../database/tables/groups';
 import { hourlyAggregatesTable, queryHourlyAggregates } from '../../../database/tables/hourly-aggregates';
 import { incidentsTable, queryIncidents } from '../../../database/tables/incidents';
-import { integrationsTable } from '../../../database/tables/integrations';
+import { integrationsTable, queryIntegrations } from '../../../database/tables/integrations';
 import { monitorsTable, queryMonitors } from '../../../database/tables/monitors';
 import { serversTable } from '../../../database/tables/servers';
 import { applyChanges } from '../../../database/transaction';
@@ -530,5 +532,31 @@ describe('dependencies', () => {
     await restoreFile(newPhone, await exportJson(oldPhone));
 
     expect((await fetchMonitor(newPhone, monitorId)).dependsOnMonitorId).toBe(expectedId);
+  });
+});
+
+describe("a token in the path of an integration's address", () => {
+  const baseUrl = 'https://gatus.example.com/9f86d081884c7d659a2feaa0c55ad015';
+  let services: TestServices;
+
+  beforeEach(async () => {
+    services = createTestServices();
+    const integration = buildIntegration({ provider: 'gatus', baseUrl });
+    await insertRows(services, integrationsTable, [integration]);
+    await insertRows(services, groupsTable, [buildGroup({ id: integration.id, isIntegration: true })]);
+  });
+
+  it('is masked in a plain export', async () => {
+    await restoreFile(newPhone, await exportJson(services));
+
+    expect(await queryIntegrations(newPhone.database).fetch()).toMatchObject([
+      { baseUrl: 'https://gatus.example.com/…' },
+    ]);
+  });
+
+  it('stays on the phone that restores its own plain export', async () => {
+    await restoreFile(services, await exportJson(services));
+
+    expect(await queryIntegrations(services.database).fetch()).toMatchObject([{ baseUrl }]);
   });
 });

@@ -5,7 +5,12 @@ import {
   EXPORT_FORMAT_VERSION,
 } from '@uptime/core/export/export-format';
 import { encodeHistory } from '@uptime/core/export/export-history';
-import { maskIncident, maskResult, redactMonitor } from '@uptime/core/export/export-redaction';
+import {
+  maskIncident,
+  maskResult,
+  redactIntegration,
+  redactMonitor,
+} from '@uptime/core/export/export-redaction';
 import { collectIds, removeOrphanedRows } from '@uptime/core/export/export-references';
 
 import {
@@ -125,7 +130,11 @@ export async function writeExportJson(
   };
   const itemsByName: Record<string, object[]> =
     backupSecrets === null
-      ? { ...configuration, monitors: configuration.monitors.map(redactMonitor) }
+      ? {
+          ...configuration,
+          monitors: configuration.monitors.map(redactMonitor),
+          integrations: configuration.integrations.map(redactIntegration),
+        }
       : { ...configuration, secrets: backupSecrets.secrets };
 
   // The object stays open for the arrays.
