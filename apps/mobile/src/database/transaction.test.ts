@@ -66,6 +66,20 @@ it('returns the same object for a row that has not changed', async () => {
   expect((await queryGroups(database).fetch())[0]).toBe(groupBefore);
 });
 
+it('fetches a row that the adapter has written before its batch has resolved', async () => {
+  const { adapter } = database;
+  const writeOperations = adapter.batch.bind(adapter);
+  let concurrentFetch: Promise<unknown> | undefined;
+  jest.spyOn(adapter, 'batch').mockImplementationOnce(async (operations) => {
+    await writeOperations(operations);
+    concurrentFetch = queryGroups(database).fetch();
+  });
+
+  await applyChanges(database, [putRow(groupsTable, buildGroup({ id: 'staging', sortOrder: 1 }))]);
+
+  expect(await concurrentFetch).toMatchObject([{ id: 'production' }, { id: 'staging' }]);
+});
+
 it('commits queued transactions while timers are paused', async () => {
   jest.useFakeTimers();
   addCleanup(() => jest.useRealTimers());
