@@ -71,6 +71,11 @@ function needsCriticalAlert(incident: Incident, { policy, member, wasAlerted }: 
   return policy.isCritical && hasCurrentStatus(policy);
 }
 
+/** True when a dependency has postponed the monitor's first alert so briefly that it joins its group's alert. */
+function wasBrieflySuppressed({ member, wasAlerted }: FailingMonitor): boolean {
+  return !wasAlerted && (member.suppressedUntil ?? Infinity) <= member.startedAt + CORRELATION_WINDOW_MS;
+}
+
 /** Returns the time of the monitor's next audible reminder, or Infinity when none follows. */
 function getReminderAt(incident: Incident, monitor: FailingMonitor): number {
   const { startedAt, alertedAt, acknowledgedAt, escalationStep } = incident;
@@ -81,7 +86,10 @@ function getReminderAt(incident: Incident, monitor: FailingMonitor): number {
   const escalationAt = monitor.policy.escalationEnabled
     ? getNextEscalationAt(startedAt, escalationStep)
     : null;
-  return Math.min(followUpAt, escalationAt ?? Infinity, getResumeAt(monitor, alertedAt));
+  const resumeAt = wasBrieflySuppressed(monitor)
+    ? getNextSuppressionEndAt(monitor.policy, alertedAt)
+    : getResumeAt(monitor, alertedAt);
+  return Math.min(followUpAt, escalationAt ?? Infinity, resumeAt);
 }
 
 /** True when the monitor's failure turns a single monitor's alert into the first alert of a group incident. */

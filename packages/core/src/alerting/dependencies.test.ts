@@ -209,3 +209,14 @@ describe('a cycle', () => {
     expect(listAlertLines(monitors, events)).toEqual(['0 s, critical: Router is down']);
   });
 });
+
+it("adds a monitor that failed just after its dependency's recovery to its group's alert silently", () => {
+  const group = { id: 'lab', name: 'Lab' };
+  const monitors = { Router: {}, NAS: { group, dependsOnMonitorId: 'Router' }, Plex: { group } };
+  const events = [...buildOutage('Router', 0, 60), ...buildOutage('NAS', 120), ...buildOutage('Plex', 120)];
+
+  expect(listAlertLines(monitors, events).slice(2)).toEqual([
+    '120 s, critical: Plex is down',
+    '180 s, passive: Lab is down',
+  ]);
+});
