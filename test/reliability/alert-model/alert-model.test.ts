@@ -10,7 +10,7 @@ import { runSteps } from './run-steps';
 import { formatTrace } from './trace';
 
 /** To run other seeds: `ALERT_MODEL_SEEDS="$(seq 100)" npx jest alert-model.test`. */
-const SEEDS = (process.env.ALERT_MODEL_SEEDS ?? '4 5 9').split(/\s+/).map(Number);
+const SEEDS = (process.env.ALERT_MODEL_SEEDS ?? '1 4 15').split(/\s+/).map(Number);
 
 it.each(SEEDS)('the notifications of a random sequence violate no invariant, seed=%d', async (seed) => {
   const trace = await runSteps(generateSteps(seed));

@@ -4,7 +4,7 @@ import fc from 'fast-check';
 export const CHECKED_NAMES = ['Router', 'NAS', 'Website'] as const;
 /** Heartbeats, which are down while they send no ping. Export reports its failure instead. */
 export const HEARTBEAT_NAMES = ['Hypervisor', 'Backup', 'Export'] as const;
-/** The monitors of one integration. The relay evaluates them while the key is shared. */
+/** The monitors of one integration. The relay evaluates them while the key is shared or the webhook is enabled. */
 export const EXTERNAL_NAMES = ['Shop', 'Mail'] as const;
 export const OWN_NAMES = [...CHECKED_NAMES, ...HEARTBEAT_NAMES] as const;
 export const MONITOR_NAMES = [...OWN_NAMES, ...EXTERNAL_NAMES] as const;
@@ -25,7 +25,8 @@ export type Command =
   | { kind: 'setDown'; names: MonitorName[]; isDown: boolean }
   | { kind: 'setAlertSettings'; name: MonitorName; settings: Partial<AlertSettings> }
   | { kind: 'setPaused'; name: MonitorName; isPaused: boolean }
-  | { kind: 'changeTarget' | 'changeThreshold' | 'rename'; name: MonitorName }
+  | { kind: 'setInterval'; name: MonitorName; intervalSec: number }
+  | { kind: 'changeTarget' | 'changeThreshold' | 'rename' | 'delete'; name: MonitorName }
   | { kind: 'setGroup'; names: MonitorName[]; group: GroupName | null }
   | { kind: 'setDependency'; name: MonitorName; dependency: MonitorName | null }
   | { kind: 'setGroupDependency'; group: GroupName; dependency: MonitorName | null }
@@ -33,7 +34,7 @@ export type Command =
   | { kind: 'mute' | 'startMaintenance'; name: MonitorName; durationMin: number }
   | { kind: 'muteGroup'; group: GroupName; durationMin: number }
   | { kind: 'setProfileMember'; name: MonitorName; isMember: boolean }
-  | { kind: 'setProfileActive' | 'setSubscribed' | 'setKeyShared'; isEnabled: boolean }
+  | { kind: 'setProfileActive' | 'setSubscribed' | 'setKeyShared' | 'setWebhookEnabled'; isEnabled: boolean }
   | { kind: 'setNetwork'; network: NetworkName };
 
 /** One minute of a sequence. */
@@ -74,6 +75,12 @@ const structureArbitrary: fc.Arbitrary<Command> = fc.oneof(
   }),
   fc.record({ kind: fc.constant('setProfileMember'), name: ownNameArbitrary, isMember: mostlyTrueArbitrary }),
   fc.record({
+    kind: fc.constant('setInterval'),
+    name: fc.constantFrom(...CHECKED_NAMES),
+    intervalSec: fc.constantFrom(300, 900),
+  }),
+  fc.record({ kind: fc.constant('setWebhookEnabled'), isEnabled: mostlyTrueArbitrary }),
+  fc.record({
     kind: fc.constant('setAlertSettings'),
     name: nameArbitrary,
     settings: fc.record({
@@ -92,6 +99,7 @@ const actionArbitrary: fc.Arbitrary<Command> = fc.oneof(
     kind: fc.constantFrom('changeTarget', 'changeThreshold', 'rename'),
     name: fc.constantFrom(...CHECKED_NAMES),
   }),
+  fc.record({ kind: fc.constant('delete'), name: ownNameArbitrary }),
   fc.record({ kind: fc.constant('acknowledge') }),
   fc.record({ kind: fc.constant('mute'), name: nameArbitrary, durationMin: fc.constantFrom(0, 3, 10) }),
   fc.record({ kind: fc.constant('muteGroup'), group: groupArbitrary, durationMin: durationArbitrary }),
@@ -159,7 +167,7 @@ export const FINAL_STEPS: Step[] = [
 ];
 
 export function generateSteps(seed: number): Step[] {
-  const setupCommands = fc.sample(structureArbitrary, { seed, numRuns: 10, unbiased: true });
+  const setupCommands = fc.sample(structureArbitrary, { seed, numRuns: 14, unbiased: true });
   const episodes = fc.sample(episodeArbitrary, { seed, numRuns: 32, unbiased: true });
   return [{ commands: setupCommands }, ...episodes.flat(), ...FINAL_STEPS];
 }

@@ -77,6 +77,15 @@ function isAlertOverdue(outage: Trace, name: MonitorName, durationMin: number): 
   return outage.length >= stepCount && outage.slice(-stepCount).every(requiresAlert);
 }
 
+/** The pushes that the relay sends together when APNs is available again share one sound. */
+function isInAudibleBacklog(outage: Trace, name: MonitorName): boolean {
+  return outage.some((step, index) => {
+    const pushes = step.notifications.filter(({ sender }) => sender === 'relay');
+    const hasReport = pushes.some((push) => listFailingNames(push).includes(name));
+    return outage[index - 1]?.isDeliveryRejected && hasReport && pushes.some(isAudible);
+  });
+}
+
 function isFailureUnreported(history: Trace, name: MonitorName): boolean {
   const outage = getOutage(history, name);
   if (!isAlertOverdue(outage, name, MAX_REPORT_DELAY_MIN)) return false;
@@ -86,7 +95,8 @@ function isFailureUnreported(history: Trace, name: MonitorName): boolean {
   // A group is acknowledged as a whole, and its audible alert covers the members that fail within 2 minutes.
   if (outage.some(({ acknowledged }) => acknowledged && namesGroup(acknowledged))) return false;
   const recentNotifications = history.slice(-outage.length - 2).flatMap(({ notifications }) => notifications);
-  const wasAudible = recentNotifications.filter(isAudible).some(namesGroup);
+  const wasAudible =
+    recentNotifications.filter(isAudible).some(namesGroup) || isInAudibleBacklog(outage, name);
   if (listReports(outage, name).length === 0) return true;
   return !wasAudible && isAlertOverdue(outage, name, MAX_REPORT_DELAY_MIN + MAX_SILENT_MIN);
 }
@@ -167,14 +177,18 @@ function isCoveredByGroup({ notification, history, step }: Delivery, name: Monit
   const isNew = (memberName: MonitorName): boolean =>
     step.monitors[memberName].isDown && getOutage(history, memberName).length <= 2;
   if (!isNew(name) || recentSteps.some(({ acknowledged }) => acknowledged)) return false;
-  return (
-    MONITOR_NAMES.filter((otherName) => recentSteps.every((record) => areInOneGroup(record, name, otherName)))
-      .filter(isNew)
-      .flatMap((otherName) => listReports(getOutage(history, otherName), otherName))
-      // The relay never learns of the phone's alerts.
-      .filter(({ sender }) => sender === 'relay' || notification.sender === 'phone')
-      .some(({ urgency }) => urgency === notification.urgency)
-  );
+  // The relay learns of the phone's alert from the upload that follows it.
+  const previousStep = history.at(-2);
+  const uploadedReports = previousStep?.isOnline ? previousStep.notifications : [];
+  const isKnownToSender = (report: Notification): boolean =>
+    notification.sender === 'phone' || report.sender === 'relay' || uploadedReports.includes(report);
+  return MONITOR_NAMES.filter((otherName) =>
+    recentSteps.every((record) => areInOneGroup(record, name, otherName)),
+  )
+    .filter(isNew)
+    .flatMap((otherName) => listReports(getOutage(history, otherName), otherName))
+    .filter(isKnownToSender)
+    .some(({ urgency }) => urgency === notification.urgency);
 }
 
 /** True in a short outage that follows three outages with an audible alert each, all within 15 minutes. */

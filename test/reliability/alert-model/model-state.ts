@@ -5,6 +5,7 @@ import {
   EXTERNAL_NAMES,
   type GroupName,
   HEARTBEAT_NAMES,
+  MONITOR_NAMES,
   type MonitorName,
   type NetworkName,
 } from './commands';
@@ -14,6 +15,7 @@ const MINUTE_MS = 60_000;
 interface MonitorSettings extends AlertSettings {
   group: GroupName | null;
   dependency: MonitorName | null;
+  intervalSec: number;
   isPaused: boolean;
   isProfileMember: boolean;
   mutedUntil: number;
@@ -26,12 +28,16 @@ export interface Settings {
   monitors: Record<MonitorName, MonitorSettings>;
   groups: Record<GroupName, { dependency: MonitorName | null; mutedUntil: number }>;
   lockedNames: MonitorName[];
+  deletedNames: MonitorName[];
   isProfileActive: boolean;
   isKeyShared: boolean;
+  hasWebhook: boolean;
 }
 
 export interface ModelState {
   downNames: Set<MonitorName>;
+  /** `downNames` as of each monitor's latest check, or of the latest check that was due. */
+  sampledDownNames: Set<MonitorName>;
   network: NetworkName;
   settings: Settings;
   /** `settings` as they were when the app last ran online. */
@@ -40,8 +46,9 @@ export interface ModelState {
 
 /** The true state of one monitor in one step, with the settings that its evaluator can know. */
 export interface MonitorFacts extends AlertSettings {
+  /** Follows `sampledDownNames`. */
   isDown: boolean;
-  /** Neither paused nor locked. */
+  /** Not paused, locked or deleted. */
   isActive: boolean;
   isOnRelay: boolean;
   /** False while its evaluator does not run or cannot reach it. */
@@ -84,6 +91,7 @@ export function createModelState(): ModelState {
       alertDelaySec: 0,
       group: isOneOf(EXTERNAL_NAMES, name) ? 'Cloud' : null,
       dependency: null,
+      intervalSec: 60,
       isPaused: false,
       isProfileMember: false,
       mutedUntil: 0,
@@ -92,10 +100,18 @@ export function createModelState(): ModelState {
     })),
     groups: { Lab: { ...group }, Office: { ...group }, Cloud: { ...group } },
     lockedNames: [],
+    deletedNames: [],
     isProfileActive: true,
     isKeyShared: false,
+    hasWebhook: false,
   };
-  return { downNames: new Set(), network: 'home', settings, relaySettings: structuredClone(settings) };
+  return {
+    downNames: new Set(),
+    sampledDownNames: new Set(),
+    network: 'home',
+    settings,
+    relaySettings: structuredClone(settings),
+  };
 }
 
 export function applyCommand(state: ModelState, command: Command, now: number): void {
@@ -113,6 +129,14 @@ export function applyCommand(state: ModelState, command: Command, now: number): 
       break;
     case 'setPaused':
       monitors[command.name].isPaused = command.isPaused;
+      break;
+    case 'setInterval':
+      monitors[command.name].intervalSec = command.intervalSec;
+      break;
+    case 'delete':
+      state.settings.deletedNames.push(command.name);
+      for (const dependent of [...Object.values(monitors), ...Object.values(groups)])
+        if (dependent.dependency === command.name) dependent.dependency = null;
       break;
     case 'changeTarget':
       monitors[command.name].targetRevision += 1;
@@ -146,6 +170,9 @@ export function applyCommand(state: ModelState, command: Command, now: number): 
     case 'setKeyShared':
       state.settings.isKeyShared = command.isEnabled;
       break;
+    case 'setWebhookEnabled':
+      state.settings.hasWebhook = command.isEnabled;
+      break;
     case 'setNetwork':
       state.network = command.network;
       break;
@@ -157,12 +184,12 @@ export function applyCommand(state: ModelState, command: Command, now: number): 
   }
 }
 
-function isOnRelay({ isKeyShared }: Settings, name: MonitorName): boolean {
-  return isOneOf(HEARTBEAT_NAMES, name) || (isKeyShared && isOneOf(EXTERNAL_NAMES, name));
+function isOnRelay({ isKeyShared, hasWebhook }: Settings, name: MonitorName): boolean {
+  return isOneOf(HEARTBEAT_NAMES, name) || ((isKeyShared || hasWebhook) && isOneOf(EXTERNAL_NAMES, name));
 }
 
-function isActive({ monitors, lockedNames }: Settings, name: MonitorName): boolean {
-  return !monitors[name].isPaused && !lockedNames.includes(name);
+function isActive({ monitors, lockedNames, deletedNames }: Settings, name: MonitorName): boolean {
+  return !monitors[name].isPaused && !lockedNames.includes(name) && !deletedNames.includes(name);
 }
 
 function getDependency(settings: Settings, name: MonitorName): MonitorName | null {
@@ -190,14 +217,15 @@ export function getFacts(
 ): MonitorFacts {
   const isRelayMonitor = isOnRelay(state.settings, name);
   const settings = isRelayMonitor ? state.relaySettings : state.settings;
-  const { isPaused, isProfileMember, mutedUntil, maintenanceEndAt, ...fields } = settings.monitors[name];
+  const { intervalSec, isPaused, isProfileMember, mutedUntil, maintenanceEndAt, ...fields } =
+    settings.monitors[name];
   const isReachable = state.network === 'home' || (state.network === 'cellular' && !isHomeOnly(name));
   const isOutsideProfiles = isProfileMember && !settings.isProfileActive;
   const groupMutedUntil = fields.group === null ? 0 : settings.groups[fields.group].mutedUntil;
   const silencedUntil = Math.max(mutedUntil, groupMutedUntil, getMaintenanceEndAt(settings, name));
   return {
     ...fields,
-    isDown: state.downNames.has(name),
+    isDown: state.sampledDownNames.has(name),
     isActive: isActive(settings, name),
     isOnRelay: isRelayMonitor,
     isObservable: isActive(settings, name) && (isRelayMonitor || (isReachable && !isAppClosed)),
@@ -207,4 +235,37 @@ export function getFacts(
     silencedUntil,
     dependency: getDependency(settings, name),
   };
+}
+
+/**
+ * Updates `sampledDownNames` for the step that started at `startedAt`. A check is due after the monitor's interval,
+ * and at once when a check finds a new failure of its dependent or in its group.
+ */
+export function updateSamples(
+  state: ModelState,
+  requestTimes: ReadonlyMap<MonitorName, number>,
+  isAppClosed: boolean,
+  startedAt: number,
+): void {
+  const { downNames, sampledDownNames, settings } = state;
+  const facts = mapMonitors((name) => getFacts(state, name, isAppClosed, startedAt));
+  const getRequestAgeMs = (name: MonitorName): number => startedAt - (requestTimes.get(name) ?? 0);
+  const failedNames = CHECKED_NAMES.filter(
+    (name) => getRequestAgeMs(name) <= 0 && downNames.has(name) && !sampledDownNames.has(name),
+  );
+
+  function isSampled(name: MonitorName): boolean {
+    const intervalMs = settings.monitors[name].intervalSec * 1000;
+    if (intervalMs === MINUTE_MS || getRequestAgeMs(name) <= 0 || getRequestAgeMs(name) >= intervalMs)
+      return true;
+    const { group, isObservable, isInMaintenance } = facts[name];
+    const isRelated = (failedName: MonitorName): boolean =>
+      facts[failedName].dependency === name || (group !== null && facts[failedName].group === group);
+    return isObservable && !isInMaintenance && failedNames.some(isRelated);
+  }
+
+  for (const name of MONITOR_NAMES.filter(isSampled)) {
+    if (downNames.has(name)) sampledDownNames.add(name);
+    else sampledDownNames.delete(name);
+  }
 }

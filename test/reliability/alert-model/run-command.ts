@@ -4,12 +4,13 @@ import type { HttpConfig } from '@uptime/core/monitors/monitor-config';
 import { MINUTE_MS } from '@uptime/core/time';
 import { CELLULAR_NETWORK, HOME_NETWORK, NO_NETWORK } from '@uptime/dev/fakes/network-info';
 import { handleNotificationAction } from '@uptime/mobile/src/engine/cycle/background-handlers';
+import { deleteMonitors } from '@uptime/mobile/src/engine/edits/delete-monitors';
 import { updateGroup } from '@uptime/mobile/src/engine/edits/edit-groups';
 import { muteGroup, muteMonitors } from '@uptime/mobile/src/engine/edits/silence-alerts';
 import { moveMonitors, setMonitorsPaused } from '@uptime/mobile/src/engine/edits/update-monitors';
 import { verifyPlan } from '@uptime/mobile/src/engine/plan/verify-plan';
 import { switchProfile } from '@uptime/mobile/src/features/automation/actions/edit-profiles';
-import { setKeyShared } from '@uptime/mobile/src/features/integrations/actions/real-time';
+import { setKeyShared, setWebhookEnabled } from '@uptime/mobile/src/features/integrations/actions/real-time';
 import { updateIntegration } from '@uptime/mobile/src/features/integrations/actions/update-integration';
 import { createMaintenanceWindow } from '@uptime/mobile/src/features/maintenance/actions/edit-windows';
 import { editMonitor } from '@uptime/mobile/src/features/monitors/actions/save-monitor';
@@ -57,6 +58,10 @@ export async function runCommand(system: System, command: Command, alertData: Al
         : saveFields(system, command.name, () => command.settings);
     case 'setPaused':
       return setMonitorsPaused(services, [monitorIds[command.name]], command.isPaused);
+    case 'setInterval':
+      return saveFields(system, command.name, () => ({ intervalSec: command.intervalSec }));
+    case 'delete':
+      return deleteMonitors(services, [monitorIds[command.name]]);
     case 'rename':
       return saveFields(system, command.name, ({ name }) => ({ name: `${name}2` }));
     case 'changeTarget':
@@ -101,5 +106,7 @@ export async function runCommand(system: System, command: Command, alertData: Al
       return verifyPlan(services);
     case 'setKeyShared':
       return setKeyShared(services, groupIds.Cloud, command.isEnabled);
+    case 'setWebhookEnabled':
+      return setWebhookEnabled(services, groupIds.Cloud, command.isEnabled);
   }
 }

@@ -7,9 +7,16 @@ import { runMonitoringCycle } from '@uptime/mobile/src/engine/cycle/monitoring-c
 import { uploadPendingChanges } from '@uptime/mobile/src/engine/relay/relay-sync';
 
 import { type Command, MONITOR_NAMES, type MonitorName, type Step } from './commands';
-import { applyCommand, createModelState, getFacts, mapMonitors, type ModelState } from './model-state';
+import {
+  applyCommand,
+  createModelState,
+  getFacts,
+  mapMonitors,
+  type ModelState,
+  updateSamples,
+} from './model-state';
 import { runCommand } from './run-command';
-import { sendPings, startSystem, type System, updateProvider } from './system';
+import { sendPings, sendWebhooks, startSystem, type System, updateProvider } from './system';
 import { listFailingNames, type Notification, type StepRecord } from './trace';
 
 type ActionableNotification = Notification & { data: AlertData };
@@ -21,6 +28,7 @@ const REFUSABLE_KINDS: Command['kind'][] = [
   'setGroupDependency',
   'setGroup',
   'setKeyShared',
+  'setWebhookEnabled',
 ];
 
 function convertPush({ title, body, data, headers, payload }: ApnsPush): ActionableNotification {
@@ -50,6 +58,21 @@ function rejectDeliveries({ services: { notifications, crashReporter }, relay }:
   };
 }
 
+function listReferencedNames(command: Command): (MonitorName | null)[] {
+  return [
+    ...('names' in command ? command.names : []),
+    'name' in command ? command.name : null,
+    'dependency' in command ? command.dependency : null,
+  ];
+}
+
+function isApplicable({ network, settings }: ModelState, command: Command): boolean {
+  if (command.kind === 'setDown') return true;
+  // Offline, the relay would keep evaluating the integration, and the model has one evaluator for each monitor.
+  if (command.kind === 'setKeyShared' || command.kind === 'setWebhookEnabled') return network !== 'offline';
+  return !settings.deletedNames.some((name) => listReferencedNames(command).includes(name));
+}
+
 /** Returns false when `command` had no effect. */
 async function tryCommand(
   system: System,
@@ -57,8 +80,7 @@ async function tryCommand(
   command: Command,
   data: AlertData,
 ): Promise<boolean> {
-  // Offline, the relay would keep evaluating the integration, and the model has one evaluator for each monitor.
-  if (command.kind === 'setKeyShared' && state.network === 'offline') return false;
+  if (!isApplicable(state, command)) return false;
   const now = system.services.clock.now();
   try {
     await runCommand(system, command, data);
@@ -99,6 +121,7 @@ export async function runSteps(steps: readonly Step[]): Promise<StepRecord[]> {
     clock.advanceTime(MINUTE_MS);
     const startedAt = clock.now();
 
+    const previousDownNames = new Set(state.downNames);
     const commands: Command[] = [];
     for (const command of step.commands ?? []) {
       if (await tryCommand(system, state, command, latestReport?.data ?? {})) commands.push(command);
@@ -108,6 +131,7 @@ export async function runSteps(steps: readonly Step[]): Promise<StepRecord[]> {
     // A deadline that was missed passed 30 s before this step, so the relay sees it before a reported failure.
     if (commands.some(({ kind }) => kind === 'setDown')) await runRelayJobs();
     await sendPings(system, state.downNames);
+    if (state.settings.hasWebhook) await sendWebhooks(system, previousDownNames, state.downNames);
     await runRelayJobs();
     // The app keeps its in-memory state by the identity of `services`.
     if (isAppClosed) system.services = { ...system.services };
@@ -117,6 +141,7 @@ export async function runSteps(steps: readonly Step[]): Promise<StepRecord[]> {
     const isOnline = !isAppClosed && state.network !== 'offline';
     state.settings.lockedNames = await fetchLockedNames(system);
     if (isOnline) state.relaySettings = structuredClone(state.settings);
+    updateSamples(state, system.requestTimes, isAppClosed, startedAt);
     trace.push({
       ...step,
       commands,
