@@ -154,6 +154,8 @@ it.each([
   await once(server.close(), 'close');
   const snippet = buildPingSnippets(`http://127.0.0.1:${port}`, HEARTBEAT_CONFIG)[format];
   const child = spawn(program, buildArguments(snippet), { env: { ...process.env, ...PROGRAM_ENVIRONMENT } });
+  // Rejects when `program` is not installed.
+  await once(child, 'spawn');
   await once(child.stderr, 'data');
 
   server.listen(port, '127.0.0.1');
