@@ -82,5 +82,5 @@ test('“Mute until…” ends at the next occurrence of a typed time', async ({
 
   await app.getByRole('button', { name: 'Mute until then' }).click();
 
-  await expect(app.getByText(/^Muted until/)).toHaveText('Muted until Tomorrow 07:30');
+  await expect(app.getByText(/^Muted until/)).toHaveText('Muted until tomorrow 07:30');
 });

@@ -13,9 +13,11 @@ export function formatElapsedTime(elapsedMs: number): string {
   return `${Math.floor(minuteCount / 60)}:${formatPart(minuteCount)}:${formatPart(secondCount)}`;
 }
 
-/** Formats as "09:34" on the day of `now`, and otherwise with its day. */
+/** Formats as "09:34" on the day of `now`, and otherwise with its day. The result can continue a sentence. */
 export function formatShortTime(timestamp: number, now: number): string {
-  return isSameDay(timestamp, now) ? formatClockTime(timestamp) : formatDayAndTime(timestamp, now);
+  return isSameDay(timestamp, now)
+    ? formatClockTime(timestamp)
+    : formatDayAndTime(timestamp, now).replace('Tomorrow', 'tomorrow');
 }
 
 export function joinTextParts(parts: readonly string[], separator = ' · '): string {
