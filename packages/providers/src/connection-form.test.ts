@@ -35,6 +35,7 @@ describe('base URL', () => {
     ['example.com:99999', 'Enter an address like https://kuma.example.com.'],
     ['ftp://example.com', 'The address must start with http:// or https://.'],
     ['https://admin:secret@example.com', 'Remove the username and password from the address.'],
+    ['https://example.com/…', 'This address lacks its token. Enter the whole address.'],
   ])('rejects %j', (text, message) => {
     expect(parseConnectionField('uptime_kuma', 'baseUrl', text)).toEqual({ isValid: false, message });
   });

@@ -1,5 +1,6 @@
 import type { ProviderId } from '@uptime/core/monitors/integration';
 import { MAX_BASE_URL_LENGTH, MAX_CREDENTIAL_LENGTH } from '@uptime/core/relay/integration-protocol';
+import { isUrlMasked } from '@uptime/core/url-secrets';
 import type { ParseResult } from '@uptime/core/user-error';
 
 import { PROVIDERS } from './registry';
@@ -37,6 +38,7 @@ function addDefaultScheme(address: string): string {
 }
 
 function parseBaseUrl(address: string, field: BaseUrlField): ParseResult<string> {
+  if (isUrlMasked(address)) return rejectInput('This address lacks its token. Enter the whole address.');
   const url = /\s/.test(address) ? null : parseUrl(addDefaultScheme(address));
   if (url === null || /^https?$/.test(url.hostname)) {
     return rejectInput(`Enter an address like ${field.placeholder}.`);
