@@ -38,11 +38,15 @@ export interface RealTimeFixture extends IntegrationFixture {
 }
 
 /** Starts the real relay and connects a fake provider, with real-time alerts still off. */
-export async function startRealTimeFixture(options: TestProviderOptions = {}): Promise<RealTimeFixture> {
+export async function startRealTimeFixture(
+  options: TestProviderOptions = {},
+  relayEnvironment: Record<string, string> = {},
+): Promise<RealTimeFixture> {
   const clock = createFakeClock(START_AT);
   const providers = await stopAfterTest(startFakeProviders());
   const relay = await startTestRelay({
     clock,
+    environment: relayEnvironment,
     httpClient: routeHostedProviders(createLoopbackClients().httpClient, providers.url),
   });
   const services = createRelayServices(relay.url, clock);

@@ -24,6 +24,8 @@ import { isHomeOnly, isOneOf, mapMonitors } from './model-state';
 
 // It has a public address, and its webhook works without the shared key.
 const PROVIDER_ID = 'healthchecks';
+// The relay's rate limits count in real time, in which a sequence of hours takes seconds.
+const RELAY_ENVIRONMENT = { PING_LIMIT_PER_MINUTE: '10000', REQUEST_LIMIT_PER_MINUTE: '10000' };
 
 /** The real app on SQLite and the real relay on PostgreSQL, with the model's monitors. */
 export interface System extends Pick<RealTimeFixture, 'services' | 'relay' | 'account'> {
@@ -82,12 +84,15 @@ export async function sendPings({ relay }: System, downNames: ReadonlySet<Monito
 
 /** The HTTP targets read `downNames` on each request. */
 export async function startSystem(downNames: ReadonlySet<MonitorName>): Promise<System> {
-  const { services, relay, account, integrationId, syncAfter } = await startRealTimeFixture({
-    provider: PROVIDER_ID,
-    baseUrl: null,
-    name: 'Cloud',
-    statuses: ['up', 'up'],
-  });
+  const { services, relay, account, integrationId, syncAfter } = await startRealTimeFixture(
+    {
+      provider: PROVIDER_ID,
+      baseUrl: null,
+      name: 'Cloud',
+      statuses: ['up', 'up'],
+    },
+    RELAY_ENVIRONMENT,
+  );
   const requestTimes = new Map<MonitorName, number>();
   const target = await startTestHttpServer({
     handler({ path }, response) {
