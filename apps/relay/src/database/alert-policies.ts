@@ -56,7 +56,10 @@ export async function loadAlertPolicies(
   const integrationSchedules = await loadIntegrationSchedules(database, rows);
   return rows.map((row) => {
     const inheritedSchedules = integrationSchedules.get(buildIntegrationKey(row)) ?? [];
-    const maintenanceSchedules = [...inheritedSchedules, ...row.policy.maintenanceSchedules];
+    const ownSchedules = row.policy.maintenanceSchedules;
+    // `getMaintenancePeriod` evaluates a shared list only once.
+    const maintenanceSchedules =
+      ownSchedules.length === 0 ? inheritedSchedules : [...inheritedSchedules, ...ownSchedules];
     return { ...row, policy: { ...row.policy, maintenanceSchedules } };
   });
 }

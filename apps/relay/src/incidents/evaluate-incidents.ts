@@ -155,7 +155,7 @@ export function evaluateIncidents(snapshot: DeviceSnapshot, now: number): Incide
       .filter(
         ({ incident, dueAt }) => changedIds.has(incident.id) || dueAt !== storedById.get(incident.id)?.dueAt,
       )
-      .map(({ incident, dueAt }) => ({ ...incident, deviceId, dueAt, updatedAt: now })),
+      .map(({ incident, dueAt }) => ({ deviceId, ...incident, dueAt, updatedAt: now })),
     deferredTransitions: updateDeferredTransitions(snapshot.policyRows, transitions, now),
     alerts: [...recoveryAlerts, ...results.flatMap(({ alert }) => alert ?? [])].map((alert) => ({
       deviceId,

@@ -1,6 +1,6 @@
 import {
   getMaintenanceEndAt,
-  getNextOccurrence,
+  getMaintenancePeriod,
   type MaintenanceSchedule,
 } from '../monitors/maintenance-window';
 
@@ -40,19 +40,22 @@ export function hasCurrentStatus({ unknownReason, absentSince }: AlertPolicy): b
   return unknownReason === undefined && absentSince === undefined;
 }
 
-/** A mute suppresses alerts like a one-off maintenance window that has already started. */
-function getSuppressionSchedules({ mutedUntil, maintenanceSchedules }: AlertPolicy): MaintenanceSchedule[] {
-  if (mutedUntil === null) return maintenanceSchedules;
-  return [...maintenanceSchedules, { kind: 'once', startAt: 0, endAt: mutedUntil }];
+/** Returns the end of a mute or maintenance window that covers `timestamp`, or null when none does. */
+function getSuppressionEndAt(
+  { mutedUntil, maintenanceSchedules }: AlertPolicy,
+  timestamp: number,
+): number | null {
+  if (mutedUntil !== null && mutedUntil > timestamp) return mutedUntil;
+  return getMaintenanceEndAt(maintenanceSchedules, timestamp);
 }
 
 /** Returns the first time from `timestamp` on at which the monitor may alert, or null when there is none. */
 export function getEarliestAlertTime(policy: AlertPolicy, timestamp: number): number | null {
   if (!policy.notificationsEnabled) return null;
-  const schedules = getSuppressionSchedules(policy);
+
   let candidateAt = timestamp;
   for (let stepCount = 0; stepCount < MAX_ADJACENT_WINDOW_COUNT; stepCount += 1) {
-    const endAt = getMaintenanceEndAt(schedules, candidateAt);
+    const endAt = getSuppressionEndAt(policy, candidateAt);
     if (endAt === null) return candidateAt;
     candidateAt = endAt;
   }
@@ -60,15 +63,12 @@ export function getEarliestAlertTime(policy: AlertPolicy, timestamp: number): nu
 }
 
 export function canAlertAt(policy: AlertPolicy, timestamp: number): boolean {
-  return (
-    policy.notificationsEnabled && getMaintenanceEndAt(getSuppressionSchedules(policy), timestamp) === null
-  );
+  return policy.notificationsEnabled && getSuppressionEndAt(policy, timestamp) === null;
 }
 
 /** Returns the first end of a mute or maintenance window after `timestamp`, or Infinity when there is none. */
 export function getNextSuppressionEndAt(policy: AlertPolicy, timestamp: number): number {
-  const endTimes = getSuppressionSchedules(policy).map(
-    (schedule) => getNextOccurrence(schedule, timestamp)?.endAt ?? Infinity,
-  );
-  return Math.min(...endTimes);
+  const { mutedUntil, maintenanceSchedules } = policy;
+  const muteEndAt = mutedUntil !== null && mutedUntil > timestamp ? mutedUntil : Infinity;
+  return Math.min(muteEndAt, getMaintenancePeriod(maintenanceSchedules, timestamp).nextEndAt);
 }

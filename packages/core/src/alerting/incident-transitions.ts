@@ -44,9 +44,10 @@ export interface TransitionOutput {
 type IncidentSubject = Pick<Incident, 'monitorId' | 'groupId' | 'name' | 'detail'>;
 
 export function createIncident(id: string, subject: IncidentSubject, startedAt: number): Incident {
+  // V8 is many times slower at a literal that starts with a spread and then adds keys.
   return {
-    ...subject,
     id,
+    ...subject,
     parentIncidentId: null,
     startedAt,
     acknowledgedAt: null,

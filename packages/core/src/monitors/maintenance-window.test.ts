@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 
 import {
+  getMaintenancePeriod,
   getNextOccurrence,
   isInMaintenance,
   type MaintenanceSchedule,
@@ -60,6 +61,26 @@ it('subtracts exactly the time that is in maintenance', () => {
       expect(ranges.some(({ startAt, endAt }) => startAt <= timestamp && timestamp < endAt)).toBe(
         !isInMaintenance(schedules, timestamp),
       );
+    }),
+  );
+});
+
+it('gives the same ends for a reused list of schedules as for a new one', () => {
+  const timeArbitrary = fc.integer({ min: 0, max: 20 });
+  const scheduleArbitrary = fc
+    .tuple(timeArbitrary, timeArbitrary)
+    .map(([startAt, durationMs]): MaintenanceSchedule => ({
+      kind: 'once',
+      startAt,
+      endAt: startAt + durationMs + 1,
+    }));
+
+  fc.assert(
+    fc.property(fc.array(scheduleArbitrary), fc.array(timeArbitrary), (schedules, timestamps) => {
+      for (const timestamp of timestamps) {
+        const { maintenanceEndAt, nextEndAt } = getMaintenancePeriod([...schedules], timestamp);
+        expect(getMaintenancePeriod(schedules, timestamp)).toMatchObject({ maintenanceEndAt, nextEndAt });
+      }
     }),
   );
 });

@@ -77,11 +77,9 @@ const MAX_CACHED_SCHEDULE_COUNT = 1000;
 // Planning an alert asks for the occurrences at several times.
 const MAX_CACHED_OCCURRENCE_COUNT = 4;
 const occurrenceCache = new Map<string, { computedFor: number; occurrence: TimeRange }[]>();
-const cacheKeys = new WeakMap<WeeklySchedule, string>();
 
 function getWeeklyOccurrence(schedule: WeeklySchedule, timestamp: number): TimeRange | null {
-  const key = cacheKeys.get(schedule) ?? JSON.stringify(schedule);
-  cacheKeys.set(schedule, key);
+  const key = `${schedule.weekdays.join()} ${schedule.startMinute} ${schedule.durationMin} ${schedule.timeZone}`;
   const entries = occurrenceCache.get(key) ?? [];
   const cached = entries.find(
     ({ computedFor, occurrence }) => computedFor <= timestamp && timestamp < occurrence.endAt,
@@ -103,19 +101,51 @@ export function getNextOccurrence(schedule: MaintenanceSchedule, timestamp: numb
   return schedule.endAt > timestamp ? { startAt: schedule.startAt, endAt: schedule.endAt } : null;
 }
 
+/** A time in which no occurrence of some schedules starts or ends. */
+interface MaintenancePeriod extends TimeRange {
+  /** The latest end of the occurrences that cover the period, or null when none does. */
+  maintenanceEndAt: number | null;
+  /** The first end of any occurrence after `startAt`, or Infinity when there is none. */
+  nextEndAt: number;
+}
+
+function computeMaintenancePeriod(
+  schedules: readonly MaintenanceSchedule[],
+  timestamp: number,
+): MaintenancePeriod {
+  const occurrences = schedules
+    .map((schedule) => getNextOccurrence(schedule, timestamp))
+    .filter((occurrence) => occurrence !== null);
+  const currentEndTimes = occurrences.filter(({ startAt }) => startAt <= timestamp).map(({ endAt }) => endAt);
+  return {
+    startAt: timestamp,
+    endAt: Math.min(...occurrences.map(({ startAt, endAt }) => (startAt > timestamp ? startAt : endAt))),
+    maintenanceEndAt: currentEndTimes.length === 0 ? null : Math.max(...currentEndTimes),
+    nextEndAt: Math.min(...occurrences.map(({ endAt }) => endAt)),
+  };
+}
+
+// Planning a group's alert asks several times for each member, and an integration's monitors share one list.
+const periodCache = new WeakMap<readonly MaintenanceSchedule[], MaintenancePeriod>();
+
+/** Returns the period that contains `timestamp`. `schedules` must not be mutated afterwards. */
+export function getMaintenancePeriod(
+  schedules: readonly MaintenanceSchedule[],
+  timestamp: number,
+): MaintenancePeriod {
+  const cached = periodCache.get(schedules);
+  if (cached !== undefined && cached.startAt <= timestamp && timestamp < cached.endAt) return cached;
+  const period = computeMaintenancePeriod(schedules, timestamp);
+  periodCache.set(schedules, period);
+  return period;
+}
+
 /** Returns the latest end of the occurrences that cover `timestamp`, or null when none does. */
 export function getMaintenanceEndAt(
   schedules: readonly MaintenanceSchedule[],
   timestamp: number,
 ): number | null {
-  // The relay calls this for every monitor of a group, so it allocates nothing.
-  let endAt: number | null = null;
-  for (const schedule of schedules) {
-    const occurrence = getNextOccurrence(schedule, timestamp);
-    if (occurrence !== null && occurrence.startAt <= timestamp)
-      endAt = Math.max(endAt ?? 0, occurrence.endAt);
-  }
-  return endAt;
+  return schedules.length === 0 ? null : getMaintenancePeriod(schedules, timestamp).maintenanceEndAt;
 }
 
 export function isInMaintenance(schedules: readonly MaintenanceSchedule[], timestamp: number): boolean {
