@@ -72,4 +72,3 @@ export const incidentListResponseSchema = z.object({
   /** Present while a failed push to the device waits for its retry. */
   isRetryingPush: z.boolean().optional(),
 });
-export type IncidentListResponse = z.infer<typeof incidentListResponseSchema>;
