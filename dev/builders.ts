@@ -1,5 +1,6 @@
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
 import { createIncident } from '@uptime/core/alerting/incident-transitions';
+import { PHONE_LOCATION } from '@uptime/core/monitors/check-location';
 import type { CheckResult } from '@uptime/core/monitors/check-result';
 import type { Group } from '@uptime/core/monitors/group';
 import type { Monitor } from '@uptime/core/monitors/monitor';
@@ -33,6 +34,8 @@ export function buildMonitor(fields: Partial<Monitor> = {}): Monitor {
     name: 'Storefront',
     config: buildHttpConfig(),
     intervalSec: 60,
+    checkLocation: PHONE_LOCATION,
+    previousCheckLocation: null,
     groupId: null,
     serverId: null,
     profileIds: [],

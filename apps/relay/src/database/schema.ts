@@ -9,7 +9,7 @@ import type { Absence } from '@uptime/core/monitors/monitor-config';
 import type { IncidentTransition } from '@uptime/core/monitors/monitor-state';
 import type { ApnsEnvironment } from '@uptime/core/relay/device';
 import type { ObservedMonitor, RelayIntegrationConfig } from '@uptime/core/relay/integration-protocol';
-import type { AlertSettings } from '@uptime/core/relay/monitors';
+import type { AlertSettings } from '@uptime/core/relay/alert-settings';
 import type { ConnectionState } from '@uptime/providers/connection-state';
 import type { Generated, Kysely, Selectable } from 'kysely';
 

@@ -1,5 +1,5 @@
 import type { AlertPolicy } from '@uptime/core/alerting/alert-policy';
-import type { AlertSettings } from '@uptime/core/relay/monitors';
+import type { AlertSettings } from '@uptime/core/relay/alert-settings';
 
 import { getReferencedMonitorId } from './internal-ids';
 

@@ -1,7 +1,7 @@
 import type { Alert } from '@uptime/core/alerting/alert';
 import type { Incident } from '@uptime/core/alerting/incident';
 import type { RelayIncident } from '@uptime/core/relay/incidents';
-import type { MonitorReference } from '@uptime/core/relay/monitors';
+import type { MonitorReference } from '@uptime/core/relay/alert-settings';
 import { sql } from 'kysely';
 
 import type { Database } from '../database/schema';

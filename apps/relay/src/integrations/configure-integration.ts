@@ -3,7 +3,7 @@ import {
   MAX_INTEGRATIONS_PER_DEVICE,
   type RelayIntegrationConfig,
 } from '@uptime/core/relay/integration-protocol';
-import { alertSettingsSchema } from '@uptime/core/relay/monitors';
+import { alertSettingsSchema } from '@uptime/core/relay/alert-settings';
 import { hasRequiredFields } from '@uptime/providers/connection-form';
 import { INITIAL_CONNECTION_STATE } from '@uptime/providers/connection-state';
 import { diffHideRequests } from '@uptime/providers/monitor-diff';

@@ -1,7 +1,17 @@
 import { z } from 'zod';
 
-/** Why an incident ended without a success. `removed` is a deleted or hidden monitor, and `restored` a restore. */
-export const closeReasonSchema = z.enum(['paused', 'locked', 'target_changed', 'removed', 'restored']);
+/**
+ * Why an incident ended without a success. `moved` is a change of the check location, `removed` a deleted or hidden
+ * monitor, and `restored` a restore.
+ */
+export const closeReasonSchema = z.enum([
+  'paused',
+  'locked',
+  'target_changed',
+  'moved',
+  'removed',
+  'restored',
+]);
 export type CloseReason = z.infer<typeof closeReasonSchema>;
 
 export const incidentSchema = z.object({

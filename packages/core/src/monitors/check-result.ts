@@ -4,7 +4,8 @@ import { DAY_MS } from '../time';
 
 export const RESULT_RETENTION_MS = 30 * DAY_MS;
 
-export type Outcome = 'up' | 'degraded' | 'down' | 'unknown';
+export const outcomeSchema = z.enum(['up', 'degraded', 'down', 'unknown']);
+export type Outcome = z.infer<typeof outcomeSchema>;
 
 /** The causes for which the app offers a specific fix or icon. */
 export const resultCauseSchema = z.enum([
@@ -20,15 +21,16 @@ export const resultCauseSchema = z.enum([
 ]);
 export type ResultCause = z.infer<typeof resultCauseSchema>;
 
-export interface CheckReport {
-  outcome: Outcome;
-  latencyMs: number | null;
+export const checkReportSchema = z.object({
+  outcome: outcomeSchema,
+  latencyMs: z.number().nullable(),
   /** User-facing text of about 14 characters for a tile: "84 ms", "HTTP 502", "10 days left". */
-  summary: string;
+  summary: z.string(),
   /** User-facing text for history and alerts: "No response within 10 s". */
-  detail: string;
-  cause: ResultCause | null;
-}
+  detail: z.string(),
+  cause: resultCauseSchema.nullable(),
+});
+export type CheckReport = z.infer<typeof checkReportSchema>;
 
 export interface CheckResult extends CheckReport {
   checkedAt: number;

@@ -1,4 +1,4 @@
-import { getEvaluator } from './evaluator';
+import { type ConfiguredMonitor, getEvaluator } from './evaluator';
 import type { Group } from './group';
 import type { Integration } from './integration';
 import type { Monitor } from './monitor';
@@ -17,8 +17,8 @@ export function getDependencyId(monitor: DependentMonitor, groups: readonly Grou
 
 /** The relay never learns the status of a monitor that the phone evaluates. */
 export function canDependOn(
-  dependent: Pick<Monitor, 'config'>,
-  dependency: Pick<Monitor, 'config'>,
+  dependent: ConfiguredMonitor,
+  dependency: ConfiguredMonitor,
   integrations: readonly Integration[],
 ): boolean {
   return (

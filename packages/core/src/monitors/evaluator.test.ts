@@ -11,7 +11,23 @@ it.each([
   ['phone', { type: 'ping', host: 'nas.lan', latencyThresholdMs: null }],
   ['relay', { type: 'script', pingToken: 'a'.repeat(22), graceSec: 60 }],
 ] as const)('selects the %s for an own monitor by its type', (expected, config) => {
-  expect(getEvaluator({ config }, [])).toBe(expected);
+  expect(getEvaluator(buildMonitor({ config }), [])).toBe(expected);
+});
+
+it.each([
+  { kind: 'relay', areSecretsShared: false },
+  { kind: 'server', serverId: 'db-01' },
+] as const)('selects the relay for a check from a $kind', (checkLocation) => {
+  expect(getEvaluator(buildMonitor({ checkLocation }), [])).toBe('relay');
+});
+
+it('keeps the previous evaluator until the new location has accepted the monitor', () => {
+  const monitor = buildMonitor({
+    checkLocation: { kind: 'relay', areSecretsShared: false },
+    previousCheckLocation: { kind: 'phone' },
+  });
+
+  expect(getEvaluator(monitor, [])).toBe('phone');
 });
 
 it.each([

@@ -1,3 +1,4 @@
+import { getActiveLocation, type LocatedMonitor } from './check-location';
 import type { Integration } from './integration';
 import { isOwnMonitor, type Monitor } from './monitor';
 import { isInboundConfig } from './monitor-config';
@@ -5,7 +6,7 @@ import { isInboundConfig } from './monitor-config';
 /** Who turns a monitor's results into incidents and alerts. */
 export type Evaluator = 'phone' | 'relay';
 
-type ConfiguredMonitor = Pick<Monitor, 'config'>;
+export type ConfiguredMonitor = Pick<Monitor, 'config'> & LocatedMonitor;
 
 export function hasRealTimeAlerts({ isKeyShared, hasWebhook }: Integration): boolean {
   return isKeyShared || hasWebhook;
@@ -17,8 +18,10 @@ export function isActiveOnRelay(integration: Integration): boolean {
 }
 
 /** `integrations` matters only for an integration's monitor. */
-export function getEvaluator({ config }: ConfiguredMonitor, integrations: readonly Integration[]): Evaluator {
-  if (config.type !== 'external') return isInboundConfig(config) ? 'relay' : 'phone';
+export function getEvaluator(monitor: ConfiguredMonitor, integrations: readonly Integration[]): Evaluator {
+  const { config } = monitor;
+  if (isInboundConfig(config)) return 'relay';
+  if (config.type !== 'external') return getActiveLocation(monitor).kind === 'phone' ? 'phone' : 'relay';
   const integration = integrations.find(({ id }) => id === config.integrationId);
   return integration !== undefined && hasRealTimeAlerts(integration) ? 'relay' : 'phone';
 }

@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { nameSchema } from '../text';
 import { HOUR_MS, SECOND_MS } from '../time';
 import { allowedNetworksSchema } from './allowed-networks';
+import { checkLocationSchema, PHONE_LOCATION } from './check-location';
 import { monitorConfigSchema } from './monitor-config';
 import { monitorStateSchema } from './monitor-state';
 
@@ -26,6 +27,9 @@ export const monitorSchema = z.object({
   name: nameSchema,
   config: monitorConfigSchema,
   intervalSec: z.int().min(MIN_INTERVAL_SEC).max(MAX_INTERVAL_SEC),
+  checkLocation: checkLocationSchema.default(PHONE_LOCATION),
+  /** Continues the checks until `checkLocation` has accepted the monitor, and is null afterwards. */
+  previousCheckLocation: checkLocationSchema.nullable().default(null),
   groupId: z.string().nullable(),
   serverId: z.string().nullable(),
   profileIds: z.array(z.string()),

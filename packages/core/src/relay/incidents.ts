@@ -3,7 +3,7 @@ import { z } from 'zod';
 import { type Alert, alertDataSchema } from '../alerting/alert';
 import { closeReasonSchema } from '../alerting/incident';
 import { MAX_RECEIPT_COUNT } from './limits';
-import { idSchema } from './monitors';
+import { idSchema } from './alert-settings';
 
 export const alertSchema = z.object({
   title: z.string(),

@@ -12,7 +12,7 @@ import { reportedStatusSchema } from '../monitors/monitor-state';
 import { nameSchema } from '../text';
 import { alertSchema } from './incidents';
 import { MAX_ID_LENGTH } from './limits';
-import { alertSettingsSchema, idSchema, remoteIdSchema } from './monitors';
+import { alertSettingsSchema, idSchema, remoteIdSchema } from './alert-settings';
 
 export const MAX_INTEGRATIONS_PER_DEVICE = 25;
 export const MAX_MONITORS_PER_INTEGRATION = 2000;

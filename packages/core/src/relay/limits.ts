@@ -23,3 +23,11 @@ export const MAX_RESOLVED_INCIDENT_COUNT = 5000;
 export const MAX_RECEIPT_COUNT = 500;
 export const RESOLVED_INCIDENT_RETENTION_MS = 30 * DAY_MS;
 export const INACTIVE_DEVICE_RETENTION_MS = 400 * DAY_MS;
+
+/** Monitors that the relay checks for one device, in total and for one target host. */
+export const MAX_RELAY_CHECK_COUNT = 200;
+export const MAX_RELAY_CHECK_COUNT_PER_HOST = 20;
+/** Monitors of one device whose results come from its servers' reports. */
+export const MAX_SERVER_CHECK_COUNT = 1000;
+/** Of the status changes and hourly aggregates of a monitor that the relay or a server checks. */
+export const CHECK_HISTORY_RETENTION_MS = 35 * DAY_MS;

@@ -1,71 +1,26 @@
 import { z } from 'zod';
 
 import { parseCronExpression } from '../monitors/cron-schedule';
-import { maintenanceScheduleSchema, timeZoneSchema } from '../monitors/maintenance-window';
-import { alertDampingShape, MAX_INTERVAL_SEC, MIN_INTERVAL_SEC } from '../monitors/monitor';
+import { timeZoneSchema } from '../monitors/maintenance-window';
 import { DEFAULT_GRACE_SEC, tokenSchema } from '../monitors/monitor-config';
 import { reportedStatusSchema } from '../monitors/monitor-state';
-import { nameSchema } from '../text';
-import {
-  MAX_GRACE_SEC,
-  MAX_ID_LENGTH,
-  MAX_INBOUND_MONITOR_COUNT,
-  MAX_MAINTENANCE_WINDOW_COUNT,
-} from './limits';
-
-export const idSchema = z
-  .string()
-  .max(MAX_ID_LENGTH)
-  .regex(/^[ -~]+$/, 'must be non-empty and printable ASCII');
+import { uploadedMonitorShape } from './alert-settings';
+import { MAX_GRACE_SEC, MAX_INBOUND_MONITOR_COUNT } from './limits';
 
 const cronExpressionSchema = z.string().superRefine((expression, context) => {
   const result = parseCronExpression(expression);
   if (!result.isValid) context.addIssue({ code: 'custom', message: result.message });
 });
 
-export const remoteIdSchema = z
-  .string()
-  .max(MAX_ID_LENGTH)
-  .regex(/^[^\p{Cc}\p{Cs}]+$/u, 'must be non-empty and contain no control characters or unpaired surrogates');
-
-/** A heartbeat or script monitor, or a monitor of an integration. */
-const monitorReferenceSchema = z.union([
-  z.object({ monitorId: idSchema }),
-  z.object({ integrationId: idSchema, remoteId: remoteIdSchema }),
-]);
-export type MonitorReference = z.infer<typeof monitorReferenceSchema>;
-
-/** When and how urgently the relay alerts for a monitor. */
-export const alertSettingsSchema = z.object({
-  isCritical: z.boolean().default(true),
-  notificationsEnabled: z.boolean().default(true),
-  escalationEnabled: z.boolean().default(true),
-  ...alertDampingShape,
-  /** A monitor that the relay does not have suppresses nothing. */
-  dependsOn: monitorReferenceSchema.nullish(),
-  /** The later of the monitor's and its group's. Send it after it has passed too: its end triggers an alert. */
-  mutedUntil: z.int().min(0).nullish(),
-  maintenanceWindows: z.array(maintenanceScheduleSchema).max(MAX_MAINTENANCE_WINDOW_COUNT).default([]),
-});
-export type AlertSettings = z.infer<typeof alertSettingsSchema>;
-
 export const inboundMonitorSchema = z
   .object({
-    id: idSchema,
+    ...uploadedMonitorShape,
     type: z.enum(['heartbeat', 'script']),
-    name: nameSchema,
     pingToken: tokenSchema,
-    intervalSec: z.int().min(MIN_INTERVAL_SEC).max(MAX_INTERVAL_SEC),
     graceSec: z.int().min(0).max(MAX_GRACE_SEC).default(DEFAULT_GRACE_SEC),
     /** Replaces `intervalSec`, and requires `timeZone`. */
     cronExpression: cronExpressionSchema.nullish(),
     timeZone: timeZoneSchema.nullish(),
-    groupId: idSchema.nullish(),
-    groupName: nameSchema.nullish(),
-    /** The phone has alerted for an outage of the group. A first alert that joins this outage is passive. */
-    groupAlert: z.object({ startedAt: z.int().min(0), isCritical: z.boolean() }).optional(),
-    isPaused: z.boolean().default(false),
-    ...alertSettingsSchema.shape,
   })
   .refine(({ cronExpression, timeZone }) => !cronExpression || Boolean(timeZone), {
     path: ['timeZone'],

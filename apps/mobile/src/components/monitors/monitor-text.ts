@@ -22,6 +22,7 @@ const CLOSE_REASON_TEXTS: Record<CloseReason, string> = {
   paused: 'paused',
   locked: 'locked by the plan',
   target_changed: 'target changed',
+  moved: 'check moved',
   removed: 'monitor removed',
   restored: 'backup restored',
 };

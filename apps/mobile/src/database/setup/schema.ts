@@ -89,6 +89,10 @@ export const migrations = schemaMigrations({
         createTable(buildTableSpec(secretReferencesTable)),
         unsafeExecuteSql(INSERT_VERSION_1_SECRETS_SQL),
         addTableColumns(monitorsTable, ['alertDelaySec', 'flapDampingEnabled', 'dependsOnMonitorId']),
+        addTableColumns(monitorsTable, ['checkLocation', 'previousCheckLocation']),
+        unsafeExecuteSql(
+          `update "monitors" set "checkLocation" = '{"kind":"phone"}', "previousCheckLocation" = 'null';`,
+        ),
         addTableColumns(integrationsTable, ['alertDelaySec', 'flapDampingEnabled']),
         addTableColumns(groupsTable, ['dependsOnMonitorId']),
         addTableColumns(incidentsTable, ['closeReason', 'causeIncidentId', 'suppressedUntil', 'flapState']),

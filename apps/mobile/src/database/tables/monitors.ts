@@ -11,6 +11,8 @@ export const monitorsTable: Table<Monitor> = {
     name: STRING,
     config: JSON_TEXT,
     intervalSec: NUMBER,
+    checkLocation: JSON_TEXT,
+    previousCheckLocation: JSON_TEXT,
     groupId: { ...OPTIONAL_STRING, isIndexed: true },
     serverId: OPTIONAL_STRING,
     profileIds: JSON_TEXT,

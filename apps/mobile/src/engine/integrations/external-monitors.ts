@@ -1,3 +1,4 @@
+import { PHONE_LOCATION } from '@uptime/core/monitors/check-location';
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import type { StatusContext } from '@uptime/core/monitors/display-status';
 import type { Integration } from '@uptime/core/monitors/integration';
@@ -52,6 +53,8 @@ export function createExternalMonitor(
     groupId: integration.id,
     serverId: null,
     dependsOnMonitorId: null,
+    checkLocation: PHONE_LOCATION,
+    previousCheckLocation: null,
     allowedNetworks: null,
     isPaused: false,
     mutedUntil: null,

@@ -12,7 +12,7 @@ import {
   type RelayIntegration,
   type StatusUpload,
 } from '@uptime/core/relay/integration-protocol';
-import type { AlertSettings } from '@uptime/core/relay/monitors';
+import type { AlertSettings } from '@uptime/core/relay/alert-settings';
 
 import { queryGroup } from '../../database/tables/groups';
 import { queryIntegration } from '../../database/tables/integrations';

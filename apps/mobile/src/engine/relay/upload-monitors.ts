@@ -3,12 +3,8 @@ import { isSameOutage } from '@uptime/core/alerting/outages';
 import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { type InboundConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
-import {
-  type AlertSettings,
-  type InboundMonitorInput,
-  type MonitorReference,
-  putMonitorsResponseSchema,
-} from '@uptime/core/relay/monitors';
+import { type AlertSettings, type MonitorReference } from '@uptime/core/relay/alert-settings';
+import { type InboundMonitorInput, putMonitorsResponseSchema } from '@uptime/core/relay/monitors';
 import { z } from 'zod';
 
 import { queryUnresolvedIncidents } from '../../database/tables/incidents';

@@ -146,11 +146,12 @@ export function mergeStoredMonitoring(
   });
   const continuedMonitors = merges.filter(({ isContinued }) => isContinued).map(({ monitor }) => monitor);
 
-  function isUnchangedOnRelay({ id, config }: Monitor): boolean {
+  function isUnchangedOnRelay(monitor: Monitor): boolean {
+    const { id, config } = monitor;
     const storedConfig = storedMonitorsById.get(id)?.config ?? config;
     const hasNewToken =
       isInboundConfig(config) && isInboundConfig(storedConfig) && config.pingToken !== storedConfig.pingToken;
-    return getEvaluator({ config }, relayIntegrations) === 'relay' && !hasNewToken;
+    return getEvaluator(monitor, relayIntegrations) === 'relay' && !hasNewToken;
   }
 
   const continuedIdsByOwner = {

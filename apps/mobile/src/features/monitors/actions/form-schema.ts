@@ -54,6 +54,7 @@ export const monitorFormSchema = z.custom<MonitorFormValues>().transform((values
     config,
     httpSecrets,
     intervalSec: values.intervalSec,
+    checkLocation: values.checkLocation,
     groupId: values.groupId,
     serverId: values.serverId,
     profileIds: values.profileIds,

@@ -4,6 +4,7 @@ import { formatHeaderLines } from '@uptime/checks/targets/header-lines';
 import { getHostScope, type HostScope } from '@uptime/checks/targets/host-scope';
 import { DNS_PORT, formatEndpoint, formatUrlHost } from '@uptime/core/endpoint';
 import type { AllowedNetworks } from '@uptime/core/monitors/allowed-networks';
+import { PHONE_LOCATION } from '@uptime/core/monitors/check-location';
 import { MIN_INTERVAL_SEC, type Monitor } from '@uptime/core/monitors/monitor';
 import {
   DEFAULT_CERTIFICATE_WARNING_DAYS,
@@ -32,6 +33,7 @@ export interface MonitorFormValues extends Pick<
   Monitor,
   | 'name'
   | 'intervalSec'
+  | 'checkLocation'
   | 'groupId'
   | 'serverId'
   | 'profileIds'
@@ -115,6 +117,7 @@ export function createFormValues(type: FormType, timeZone = getDeviceTimeZone())
     timeZone,
     networkChoice: null,
     intervalSec: getDefaultIntervalSec(type),
+    checkLocation: PHONE_LOCATION,
     groupId: null,
     serverId: null,
     profileIds: [],
@@ -179,7 +182,17 @@ function convertConfig(config: MonitorConfig): Partial<MonitorFormValues> {
 
 /** Returns null for an integration's monitor, which is read-only. */
 export function convertToFormValues(monitor: Monitor, secrets: HttpSecrets | null): MonitorFormValues | null {
-  const { id, config, allowedNetworks, isLocked, mutedUntil, createdAt, state, ...commonFields } = monitor;
+  const {
+    id,
+    config,
+    previousCheckLocation,
+    allowedNetworks,
+    isLocked,
+    mutedUntil,
+    createdAt,
+    state,
+    ...commonFields
+  } = monitor;
   if (config.type === 'external') return null;
   const host = getConfigHost(config);
   return {

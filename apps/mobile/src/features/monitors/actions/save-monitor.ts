@@ -36,6 +36,7 @@ import type { Services } from '../../../services/services';
 
 const monitorFieldsSchema = monitorSchema.omit({
   id: true,
+  previousCheckLocation: true,
   isLocked: true,
   mutedUntil: true,
   createdAt: true,
@@ -74,6 +75,7 @@ function buildNewMonitor(draft: MonitorDraft, createdAt: number): Monitor {
   return {
     ...monitorFieldsSchema.parse({ ...draft, config: extractUrlSecret(draft.config).config }),
     id: createId(),
+    previousCheckLocation: null,
     isLocked: false,
     mutedUntil: null,
     createdAt,

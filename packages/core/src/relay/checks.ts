@@ -1,0 +1,64 @@
+import { z } from 'zod';
+
+import { checkReportSchema } from '../monitors/check-result';
+import { httpSecretsSchema, monitorConfigSchema } from '../monitors/monitor-config';
+import { monitorStateSchema } from '../monitors/monitor-state';
+import { idSchema, uploadedMonitorShape } from './alert-settings';
+
+/** `GET /capabilities`. A relay that answers 404 has none of them. */
+export const capabilitiesSchema = z.object({
+  relayChecks: z.boolean(),
+  serverReports: z.boolean(),
+  contacts: z.boolean(),
+});
+export type Capabilities = z.infer<typeof capabilitiesSchema>;
+
+/** What the relay needs to run a check. It is also the body of `POST /checks/test`, which returns a `CheckReport`. */
+export const relayTargetSchema = z.object({
+  /** An HTTP configuration holds the whole URL. */
+  config: monitorConfigSchema,
+  httpSecrets: httpSecretsSchema.nullish(),
+});
+export type RelayTarget = z.infer<typeof relayTargetSchema>;
+
+/** An entry of `checks` in `PUT /monitors`. */
+export const uploadedCheckSchema = z.object({
+  ...uploadedMonitorShape,
+  source: z.discriminatedUnion('kind', [z.object({ kind: z.literal('relay'), ...relayTargetSchema.shape })]),
+});
+export type UploadedCheckInput = z.input<typeof uploadedCheckSchema>;
+export type UploadedCheck = z.infer<typeof uploadedCheckSchema>;
+
+/** A check that `PUT /monitors` did not store, such as one with a private or blocked target. */
+export const refusedCheckSchema = z.object({
+  id: z.string(),
+  /** User-facing. */
+  message: z.string(),
+});
+export type RefusedCheck = z.infer<typeof refusedCheckSchema>;
+
+/** An entry of `checks` in `GET /monitors`, and the response of `POST /checks/:id/run`. */
+export const checkStatusSchema = z.object({ id: z.string(), state: monitorStateSchema });
+export type CheckStatus = z.infer<typeof checkStatusSchema>;
+
+/** `POST /checks/history` */
+export const checkHistoryRequestSchema = z.object({
+  monitors: z.array(z.object({ id: idSchema, since: z.int().min(0) })),
+});
+
+const checkHistorySchema = z.object({
+  id: z.string(),
+  /** The history is complete up to here. When that is before the latest result, ask again from it. */
+  until: z.number(),
+  /**
+   * Oldest first, starting with the status that held at `since`. Each holds until the next. An `unknown` entry also
+   * marks a time without checks, such as an outage of the relay.
+   */
+  statusChanges: z.array(checkReportSchema.extend({ changedAt: z.number() })),
+  /** The totals of each hour from the one that contains `since`. */
+  hours: z.array(z.object({ startAt: z.number(), latencySumMs: z.number(), latencyCount: z.number() })),
+});
+export type CheckHistory = z.infer<typeof checkHistorySchema>;
+
+/** A response is bounded in size, so it may omit requested monitors. Ask for those again. */
+export const checkHistoryResponseSchema = z.object({ monitors: z.array(checkHistorySchema) });
