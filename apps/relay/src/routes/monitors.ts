@@ -52,6 +52,6 @@ export function registerMonitorRoutes(server: Server, context: RelayContext): vo
   server.get('/monitors', { schema: getSchema }, async (request) => {
     const device = await authenticateDevice(context, request);
     const rows = await listInboundMonitors(context.database, device.id);
-    return { monitors: rows.map(buildStatus) };
+    return { monitors: rows.map(buildStatus), checks: [] };
   });
 }

@@ -5,6 +5,9 @@ import { httpSecretsSchema, monitorConfigSchema } from '../monitors/monitor-conf
 import { monitorStateSchema } from '../monitors/monitor-state';
 import { idSchema, uploadedMonitorShape } from './alert-settings';
 
+/** Monitors in one `POST /checks/history`. */
+export const MAX_HISTORY_REQUEST_COUNT = 200;
+
 /** `GET /capabilities`. A relay that answers 404 has none of them. */
 export const capabilitiesSchema = z.object({
   relayChecks: z.boolean(),
@@ -38,12 +41,16 @@ export const refusedCheckSchema = z.object({
 export type RefusedCheck = z.infer<typeof refusedCheckSchema>;
 
 /** An entry of `checks` in `GET /monitors`, and the response of `POST /checks/:id/run`. */
-export const checkStatusSchema = z.object({ id: z.string(), state: monitorStateSchema });
+export const checkStatusSchema = z.object({
+  id: z.string(),
+  /** A paused check has the status `paused`. A new, resumed or changed target has `checkedAt: null`. */
+  state: monitorStateSchema,
+});
 export type CheckStatus = z.infer<typeof checkStatusSchema>;
 
 /** `POST /checks/history` */
 export const checkHistoryRequestSchema = z.object({
-  monitors: z.array(z.object({ id: idSchema, since: z.int().min(0) })),
+  monitors: z.array(z.object({ id: idSchema, since: z.int().min(0) })).max(MAX_HISTORY_REQUEST_COUNT),
 });
 
 const checkHistorySchema = z.object({
@@ -60,5 +67,8 @@ const checkHistorySchema = z.object({
 });
 export type CheckHistory = z.infer<typeof checkHistorySchema>;
 
-/** A response is bounded in size, so it may omit requested monitors. Ask for those again. */
+/**
+ * A response is bounded in size, so it may answer only the first requested monitors, and always answers one. Ask for
+ * the others again. A monitor that the relay does not have gets empty lists, with `until` equal to `since`.
+ */
 export const checkHistoryResponseSchema = z.object({ monitors: z.array(checkHistorySchema) });

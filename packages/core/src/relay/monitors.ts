@@ -5,6 +5,7 @@ import { timeZoneSchema } from '../monitors/maintenance-window';
 import { DEFAULT_GRACE_SEC, tokenSchema } from '../monitors/monitor-config';
 import { reportedStatusSchema } from '../monitors/monitor-state';
 import { uploadedMonitorShape } from './alert-settings';
+import { checkStatusSchema, refusedCheckSchema, uploadedCheckSchema } from './checks';
 import { MAX_GRACE_SEC, MAX_INBOUND_MONITOR_COUNT } from './limits';
 
 const cronExpressionSchema = z.string().superRefine((expression, context) => {
@@ -30,26 +31,42 @@ export const inboundMonitorSchema = z
 export type InboundMonitorInput = z.input<typeof inboundMonitorSchema>;
 export type InboundMonitor = z.infer<typeof inboundMonitorSchema>;
 
-function rejectDuplicates(monitors: InboundMonitor[], context: z.RefinementCtx): void {
-  for (const field of ['id', 'pingToken'] as const) {
-    const values = new Set<string>();
-    monitors.forEach((monitor, index) => {
-      if (values.has(monitor[field])) {
-        context.addIssue({ code: 'custom', path: [index, field], message: 'must be unique' });
-      }
-      values.add(monitor[field]);
-    });
-  }
+/** Adds an issue for each value that is in `usedValues` or earlier in `values`. */
+function rejectDuplicates(
+  context: z.RefinementCtx,
+  [listName, field]: [string, string],
+  values: readonly string[],
+  usedValues: readonly string[] = [],
+): void {
+  const seenValues = new Set(usedValues);
+  values.forEach((value, index) => {
+    if (seenValues.has(value))
+      context.addIssue({ code: 'custom', path: [listName, index, field], message: 'must be unique' });
+    seenValues.add(value);
+  });
 }
 
-/** `PUT /monitors` */
-export const putMonitorsRequestSchema = z.object({
-  monitors: z.array(inboundMonitorSchema).max(MAX_INBOUND_MONITOR_COUNT).superRefine(rejectDuplicates),
-});
+/** `PUT /monitors`. It replaces both lists at once, so an id can move from one to the other. */
+export const putMonitorsRequestSchema = z
+  .object({
+    monitors: z.array(inboundMonitorSchema).max(MAX_INBOUND_MONITOR_COUNT),
+    checks: z.array(uploadedCheckSchema).default([]),
+  })
+  .superRefine(({ monitors, checks }, context) => {
+    const monitorIds = monitors.map(({ id }) => id);
+    const pingTokens = monitors.map(({ pingToken }) => pingToken);
+    const checkIds = checks.map(({ id }) => id);
+    rejectDuplicates(context, ['monitors', 'id'], monitorIds);
+    rejectDuplicates(context, ['monitors', 'pingToken'], pingTokens);
+    rejectDuplicates(context, ['checks', 'id'], checkIds, monitorIds);
+  });
+export type PutMonitorsRequest = z.infer<typeof putMonitorsRequestSchema>;
 
 export const putMonitorsResponseSchema = z.object({
   /** Monitors that were skipped because another device owns their `pingToken`. */
   conflictingMonitorIds: z.array(z.string()),
+  /** Every other check was accepted. A relay of version 1.0 omits the field, and has accepted none. */
+  refusedChecks: z.array(refusedCheckSchema).optional(),
 });
 export type PutMonitorsResponse = z.infer<typeof putMonitorsResponseSchema>;
 
@@ -78,4 +95,8 @@ export const inboundMonitorStatusSchema = z.object({
 export type InboundMonitorStatus = z.infer<typeof inboundMonitorStatusSchema>;
 
 /** `GET /monitors` */
-export const getMonitorsResponseSchema = z.object({ monitors: z.array(inboundMonitorStatusSchema) });
+export const getMonitorsResponseSchema = z.object({
+  monitors: z.array(inboundMonitorStatusSchema),
+  /** A relay of version 1.0 omits the field. */
+  checks: z.array(checkStatusSchema).default([]),
+});
