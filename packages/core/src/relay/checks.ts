@@ -27,7 +27,10 @@ export type RelayTarget = z.infer<typeof relayTargetSchema>;
 /** An entry of `checks` in `PUT /monitors`. */
 export const uploadedCheckSchema = z.object({
   ...uploadedMonitorShape,
-  source: z.discriminatedUnion('kind', [z.object({ kind: z.literal('relay'), ...relayTargetSchema.shape })]),
+  source: z.discriminatedUnion('kind', [
+    z.object({ kind: z.literal('relay'), ...relayTargetSchema.shape }),
+    serverSourceSchema,
+  ]),
 });
 export type UploadedCheckInput = z.input<typeof uploadedCheckSchema>;
 export type UploadedCheck = z.infer<typeof uploadedCheckSchema>;
@@ -63,7 +66,15 @@ const checkHistorySchema = z.object({
    */
   statusChanges: z.array(checkReportSchema.extend({ changedAt: z.number() })),
   /** The totals of each hour from the one that contains `since`. */
-  hours: z.array(z.object({ startAt: z.number(), latencySumMs: z.number(), latencyCount: z.number() })),
+  hours: z.array(
+    z.object({
+      startAt: z.number(),
+      latencySumMs: z.number(),
+      latencyCount: z.number(),
+      readingSum: z.number().optional(),
+      readingCount: z.number().optional(),
+    }),
+  ),
 });
 export type CheckHistory = z.infer<typeof checkHistorySchema>;
 
