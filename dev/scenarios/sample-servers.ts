@@ -11,6 +11,7 @@ export function buildServer(fields: Partial<Server> = {}): Server {
     username: 'ops',
     authType: 'password',
     hostKey: null,
+    jumpServerId: null,
     macAddress: null,
     broadcastAddress: null,
     isLocked: false,

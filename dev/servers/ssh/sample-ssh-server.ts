@@ -1,6 +1,7 @@
 import { createHash } from 'node:crypto';
 
 import { SECTION_MARKER } from '@uptime/host/diagnostics/diagnostics-output';
+import { SCRIPT_END } from '@uptime/host/run-script';
 import { generateKeyPair, importKeyPair } from '@uptime/ssh/key-pair';
 import { formatKeyFile } from '@uptime/ssh/keys/key-file';
 import { createCurvePrivateKey } from '@uptime/ssh/keys/private-key';
@@ -59,13 +60,17 @@ function getScriptResult(script: string, docker: FakeDocker): CommandResult {
 
 function handleCommand(channel: ServerChannel, command: string, docker: FakeDocker): void {
   let stdin = '';
-  channel.setEncoding('utf8').on('data', (text: string) => (stdin += text));
-  channel.on('end', () => {
+  function sendResult(): void {
     if (!channel.writable) return;
     const { stdout, stderr, exitStatus } = getScriptResult(command === 'sh -s' ? stdin : command, docker);
     channel.stderr.write(stderr);
     channel.exit(exitStatus ?? 1);
     channel.end(stdout);
+  }
+  channel.setEncoding('utf8').on('end', sendResult);
+  channel.on('data', (text: string) => {
+    stdin += text;
+    if (stdin.endsWith(SCRIPT_END)) sendResult();
   });
 }
 

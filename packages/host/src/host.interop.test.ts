@@ -47,6 +47,7 @@ describe.each([
       async runCommand(command, options) {
         // The script's shell renames itself. Being idle, it appears only in the raw output.
         const result = await client.runCommand(command, {
+          ...options,
           stdin: `printf 'a) (b 1' >/proc/$$/comm\n${options?.stdin}`,
         });
         scriptOutput = result.stdout;

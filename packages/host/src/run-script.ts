@@ -13,6 +13,53 @@ const EXTRA_PATH_DIRECTORIES = [
   '/opt/homebrew/bin /opt/podman/bin /Applications/Docker.app/Contents/Resources/bin',
 ].join(' ');
 
+// A parent is stopped first, so that it starts no further command while its children are killed.
+const KILL_TREE_FUNCTION = `kill_tree() {
+  kill -STOP "$1"
+  for child_pid in $(pgrep -P "$1" || grep -l "^PPid:.$1\\$" /proc/[0-9]*/status | cut -d/ -f3); do
+    kill_tree "$child_pid"
+  done
+  kill -KILL "$1"
+}`;
+
+/** The last line of the text that `runScript` sends. */
+export const SCRIPT_END = '} # end of script\n';
+
+export interface ScriptOptions extends Omit<CommandOptions, 'stdin' | 'keepsStdinOpen'> {
+  /** The script's input, such as a password for `sudo -S`. It appears in no argument list and no file. */
+  stdin?: string;
+  /**
+   * Set it for a script that changes the server: a timeout, `signal` or a lost connection then only ends the wait.
+   * Any other script is killed with its descendants.
+   */
+  mustComplete?: boolean;
+}
+
+/** Quotes `text` as one word of a POSIX shell. */
+export function quoteShellWord(text: string): string {
+  if (text.includes('\0')) throw new Error('text must not contain a NUL character');
+  return `'${text.replaceAll("'", `'\\''`)}'`;
+}
+
+/**
+ * Kills `pipeline` when the channel's stdin ends. A "signal" request cannot do that: OpenSSH before 9.8 refuses it
+ * for root, and Dropbear signals only the shell.
+ */
+function addWatchdog(pipeline: string): string {
+  return [
+    KILL_TREE_FUNCTION,
+    'exec 3<&0',
+    `( ${pipeline} ) 3<&- &`,
+    'script_pid=$!',
+    '{ read -r line <&3; kill_tree "$script_pid"; } >/dev/null 2>&1 &',
+    'watchdog_pid=$!',
+    'wait "$script_pid"',
+    'exit_status=$?',
+    'kill "$watchdog_pid" 2>/dev/null',
+    'exit "$exit_status"',
+  ].join('\n');
+}
+
 /**
  * Runs a POSIX shell script. The login shell sees only `sh -s` and the script travels on stdin, so the quoting
  * rules of fish or csh never apply to it.
@@ -20,13 +67,18 @@ const EXTRA_PATH_DIRECTORIES = [
 export function runScript(
   client: CommandRunner,
   script: string,
-  options: Omit<CommandOptions, 'stdin'>,
+  { stdin = '', mustComplete = false, ...options }: ScriptOptions,
 ): Promise<CommandResult> {
-  const stdin = [
+  // printf is a shell builtin.
+  const pipeline = `printf %s ${quoteShellWord(stdin)} 2>/dev/null | {\n${script}\n}`;
+  const lines = [
+    // The shell parses the whole group before it runs any of it, so a truncated script never runs.
+    '{',
     `for directory in ${EXTRA_PATH_DIRECTORIES}; do PATH="$PATH:$directory"; done`,
     'export PATH LC_ALL=C',
-    // The redirection keeps a command from reading the rest of the script as its input.
-    `{\n${script}\n} </dev/null\n`,
-  ].join('\n');
-  return client.runCommand('sh -s', { ...options, stdin });
+    // A write to a closed channel raises SIGPIPE.
+    mustComplete ? `trap '' HUP PIPE\n${pipeline}` : addWatchdog(pipeline),
+    SCRIPT_END,
+  ];
+  return client.runCommand('sh -s', { ...options, stdin: lines.join('\n'), keepsStdinOpen: !mustComplete });
 }

@@ -1,4 +1,5 @@
 import type { PhoneIncident } from '../alerting/incident';
+import { hasValidJumpChains } from '../servers/jump-chain';
 import type { Configuration, ExportContent } from './export-format';
 
 // An id becomes part of a keychain key, which allows only these characters.
@@ -47,6 +48,7 @@ export function hasRequiredReferences(
   return (
     monitors.length === configuration.monitors.length &&
     nfcTags.length === configuration.nfcTags.length &&
+    hasValidJumpChains(configuration.servers) &&
     [...referencedMonitorIds].every((id) => monitorIds.has(id))
   );
 }

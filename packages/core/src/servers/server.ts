@@ -11,6 +11,8 @@ export const serverSchema = z.object({
   username: z.string().min(1),
   authType: z.enum(['password', 'key']),
   hostKey: z.object({ algorithm: z.string(), fingerprint: z.string() }).nullable(),
+  /** The server that forwards the connection to `host`. Null connects directly. */
+  jumpServerId: z.string().min(1).nullable().default(null),
   macAddress: z.string().nullable(),
   broadcastAddress: z.string().nullable(),
   isLocked: z.boolean(),

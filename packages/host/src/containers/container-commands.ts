@@ -1,8 +1,8 @@
 import { truncateText } from '@uptime/core/text';
 import { UserFacingError } from '@uptime/core/user-error';
-import type { CommandOptions, CommandResult } from '@uptime/ssh/shared/types';
+import type { CommandResult } from '@uptime/ssh/shared/types';
 
-import { type CommandRunner, runScript } from '../run-script';
+import { type CommandRunner, runScript, type ScriptOptions } from '../run-script';
 import {
   type Container,
   CONTAINER_ID_PATTERN,
@@ -96,7 +96,7 @@ async function runContainerCommand(
   client: CommandRunner,
   { runtime, id }: ContainerReference,
   subcommand: string,
-  options: CommandOptions,
+  options: ScriptOptions,
 ): Promise<string> {
   // These two values are the only variable text in a script.
   if (!CONTAINER_RUNTIMES.includes(runtime)) {
@@ -117,7 +117,7 @@ export async function runContainerAction(
   container: ContainerReference,
   action: ContainerAction,
 ): Promise<void> {
-  await runContainerCommand(client, container, action, { timeoutMs: ACTION_TIMEOUT_MS });
+  await runContainerCommand(client, container, action, { timeoutMs: ACTION_TIMEOUT_MS, mustComplete: true });
 }
 
 /** Returns stdout and stderr together, oldest line first. */

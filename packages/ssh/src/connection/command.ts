@@ -51,7 +51,7 @@ export async function runCommand(
     const reply = channel.sendRequest('exec', command);
     // Sending the input before the reply arrives saves a round trip.
     channel.write(encodeUtf8(stdin));
-    channel.write('eof');
+    if (!options.keepsStdinOpen) channel.write('eof');
     await reply;
     const { exitStatus, error } = await channel.closed;
     if (error) throw error;

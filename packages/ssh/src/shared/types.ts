@@ -55,7 +55,9 @@ export interface ConnectOptions {
 
 export interface CommandOptions {
   stdin?: string;
-  /** Default 30 s. */
+  /** Sends no EOF after `stdin`, so the command reads EOF only once its channel or connection has closed. */
+  keepsStdinOpen?: boolean;
+  /** Default 30 s, counted from the call. */
   timeoutMs?: number;
   /** Covers stdout and stderr together. Default 4 MiB. */
   maxOutputBytes?: number;

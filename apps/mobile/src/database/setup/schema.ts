@@ -94,6 +94,7 @@ export const migrations = schemaMigrations({
           `update "monitors" set "checkLocation" = '{"kind":"phone"}', "previousCheckLocation" = 'null';`,
         ),
         addTableColumns(integrationsTable, ['alertDelaySec', 'flapDampingEnabled']),
+        addTableColumns(serversTable, ['jumpServerId']),
         addTableColumns(groupsTable, ['dependsOnMonitorId']),
         addTableColumns(incidentsTable, ['closeReason', 'causeIncidentId', 'suppressedUntil', 'flapState']),
         unsafeExecuteSql('update "monitors" set "flapDampingEnabled" = 1;'),

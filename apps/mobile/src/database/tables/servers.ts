@@ -13,6 +13,7 @@ export const serversTable: Table<Server> = {
     username: STRING,
     authType: STRING,
     hostKey: JSON_TEXT,
+    jumpServerId: OPTIONAL_STRING,
     macAddress: OPTIONAL_STRING,
     broadcastAddress: OPTIONAL_STRING,
     isLocked: BOOLEAN,

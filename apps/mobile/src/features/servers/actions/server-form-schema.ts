@@ -29,6 +29,7 @@ export const serverFormSchema = z
     authType: serverSchema.shape.authType,
     password: z.string(),
     keyPair: z.custom<KeyPair | null>(),
+    jumpServerId: z.string().nullable(),
     macAddress: createOptionalTextSchema(parseMacAddress),
     broadcastAddress: createOptionalTextSchema(parseBroadcastAddress),
   })
@@ -62,6 +63,7 @@ export function buildServerFormValues(server: Partial<Server>, keyPair: KeyPair 
     authType: server.authType ?? 'password',
     password: '',
     keyPair,
+    jumpServerId: server.jumpServerId ?? null,
     macAddress: server.macAddress ?? '',
     broadcastAddress: server.broadcastAddress ?? '',
   };

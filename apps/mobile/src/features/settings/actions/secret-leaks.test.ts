@@ -76,6 +76,7 @@ async function storeServerSecrets(): Promise<void> {
     authType: 'key',
     macAddress: null,
     broadcastAddress: null,
+    jumpServerId: null,
     secret: KEYCHAIN_MARKER,
   });
   await commitLoginChange(services, change);
