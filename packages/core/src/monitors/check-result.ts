@@ -18,12 +18,16 @@ export const resultCauseSchema = z.enum([
   'keychain_unreadable',
   'certificate_untrusted',
   'certificate_mismatch',
+  'script_outdated',
+  'server_silent',
 ]);
 export type ResultCause = z.infer<typeof resultCauseSchema>;
 
 export const checkReportSchema = z.object({
   outcome: outcomeSchema,
   latencyMs: z.number().nullable(),
+  /** The percent used of a disk or of memory, a container's new restarts, or the count of failed units. */
+  reading: z.number().optional(),
   /** User-facing text of about 14 characters for a tile: "84 ms", "HTTP 502", "10 days left". */
   summary: z.string(),
   /** User-facing text for history and alerts: "No response within 10 s". */

@@ -32,6 +32,7 @@ export const monitorStateSchema = z.object({
   /** The latest ended periods in which an outage of the relay left an inbound monitor unknown. */
   unknownPeriods: z.array(z.object({ startAt: z.number(), endAt: z.number() })).optional(),
   latencyMs: z.number().nullable(),
+  reading: z.number().optional(),
   summary: z.string(),
   detail: z.string(),
   cause: resultCauseSchema.nullable(),
@@ -107,6 +108,7 @@ export function applyCheckResult(
       aggregatedUntil: result.checkedAt,
       deadlineAt: null,
       latencyMs: result.latencyMs,
+      reading: result.reading,
       summary: result.summary,
       detail: result.detail,
       cause: result.cause,

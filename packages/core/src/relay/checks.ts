@@ -4,6 +4,7 @@ import { checkReportSchema } from '../monitors/check-result';
 import { httpSecretsSchema, monitorConfigSchema } from '../monitors/monitor-config';
 import { monitorStateSchema } from '../monitors/monitor-state';
 import { idSchema, uploadedMonitorShape } from './alert-settings';
+import { serverSourceSchema } from './server-reports';
 
 /** Monitors in one `POST /checks/history`. */
 export const MAX_HISTORY_REQUEST_COUNT = 200;

@@ -7,6 +7,7 @@ import { reportedStatusSchema } from '../monitors/monitor-state';
 import { uploadedMonitorShape } from './alert-settings';
 import { checkStatusSchema, refusedCheckSchema, uploadedCheckSchema } from './checks';
 import { MAX_GRACE_SEC, MAX_INBOUND_MONITOR_COUNT } from './limits';
+import { serverStatusSchema } from './server-reports';
 
 const cronExpressionSchema = z.string().superRefine((expression, context) => {
   const result = parseCronExpression(expression);
@@ -99,4 +100,5 @@ export const getMonitorsResponseSchema = z.object({
   monitors: z.array(inboundMonitorStatusSchema),
   /** A relay of version 1.0 omits the field. */
   checks: z.array(checkStatusSchema).default([]),
+  servers: z.array(serverStatusSchema).default([]),
 });

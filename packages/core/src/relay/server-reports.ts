@@ -21,6 +21,8 @@ const scriptCheckConfigSchema = z.object({
   /** Changes with the target alone, which closes an open incident. */
   targetRevision: revisionSchema,
   latencyThresholdMs: z.int().positive().nullable(),
+  /** Empty unless `type` is `http`. */
+  expectedStatuses: z.array(z.object({ min: z.int(), max: z.int() })).max(100),
 });
 export type ScriptCheckConfig = z.infer<typeof scriptCheckConfigSchema>;
 
