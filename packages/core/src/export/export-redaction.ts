@@ -27,6 +27,10 @@ function redactConfig(config: MonitorConfig): object {
     case 'tcp':
     case 'ping':
     case 'tls':
+    case 'disk':
+    case 'memory':
+    case 'container':
+    case 'service':
       return config;
   }
 }

@@ -1,5 +1,7 @@
 import { z } from 'zod';
 
+import { type ReadingConfig, readingConfigSchema } from './reading-config';
+
 export const HTTP_METHODS = ['GET', 'HEAD', 'POST', 'PUT', 'PATCH', 'DELETE', 'OPTIONS'] as const;
 export const DNS_RECORD_TYPES = ['A', 'AAAA', 'CNAME', 'MX', 'NS', 'TXT', 'SRV', 'CAA', 'PTR'] as const;
 export type DnsRecordType = (typeof DNS_RECORD_TYPES)[number];
@@ -107,6 +109,7 @@ export const monitorConfigSchema = z.discriminatedUnion('type', [
   tlsConfigSchema,
   heartbeatConfigSchema,
   scriptConfigSchema,
+  ...readingConfigSchema.options,
   externalConfigSchema,
 ]);
 
@@ -130,10 +133,10 @@ export type MonitorType = MonitorConfig['type'];
 /** The types whose status comes from pings that a job sends. */
 export type InboundConfig = HeartbeatConfig | ScriptConfig;
 /** The types whose status comes from a request to their target. */
-export type CheckConfig = Exclude<MonitorConfig, InboundConfig | ExternalConfig>;
+export type CheckConfig = Exclude<MonitorConfig, InboundConfig | ReadingConfig | ExternalConfig>;
 
 interface MonitorTypeTraits {
-  source: 'check' | 'inbound' | 'provider';
+  source: 'check' | 'inbound' | 'reading' | 'provider';
   hasPort: boolean;
   hasLatencyThreshold: boolean;
   /** The target can present a certificate, which expires and can be pinned. */
@@ -158,11 +161,19 @@ export const MONITOR_TYPE_TRAITS: Record<MonitorType, MonitorTypeTraits> = {
   tls: { ...NO_TRAITS, source: 'check', hasPort: true, hasCertificate: true, hasSuccessDetail: true },
   heartbeat: { ...NO_TRAITS, source: 'inbound' },
   script: { ...NO_TRAITS, source: 'inbound', hasSuccessDetail: true },
+  disk: { ...NO_TRAITS, source: 'reading', hasSuccessDetail: true },
+  memory: { ...NO_TRAITS, source: 'reading', hasSuccessDetail: true },
+  container: { ...NO_TRAITS, source: 'reading', hasSuccessDetail: true },
+  service: { ...NO_TRAITS, source: 'reading', hasSuccessDetail: true },
   external: { ...NO_TRAITS, source: 'provider' },
 };
 
 export function isInboundConfig(config: MonitorConfig): config is InboundConfig {
   return MONITOR_TYPE_TRAITS[config.type].source === 'inbound';
+}
+
+export function isReadingConfig(config: MonitorConfig): config is ReadingConfig {
+  return MONITOR_TYPE_TRAITS[config.type].source === 'reading';
 }
 
 export type PinnableConfig = Extract<MonitorConfig, { pinnedFingerprint: string | null }>;
@@ -187,6 +198,13 @@ function listTargetValues(config: MonitorConfig): unknown[] {
       return [config.host, config.port];
     case 'ping':
       return [config.host];
+    case 'disk':
+      return [config.mountPoint];
+    case 'container':
+      return [config.containerName];
+    case 'service':
+      return [config.unitName];
+    case 'memory':
     case 'heartbeat':
     case 'script':
     case 'external':

@@ -1,7 +1,8 @@
 import { formatTarget } from '@uptime/checks/targets/format';
 import type { CloseReason } from '@uptime/core/alerting/incident';
 import type { Monitor } from '@uptime/core/monitors/monitor';
-import { isCheckConfig } from '@uptime/core/monitors/monitor-config';
+import { isCheckConfig, isReadingConfig } from '@uptime/core/monitors/monitor-config';
+import { formatReadingTitle } from '@uptime/core/monitors/server-monitors';
 import { truncateText } from '@uptime/core/text';
 
 const MAX_SUMMARY_LENGTH = 160;
@@ -9,6 +10,7 @@ const MAX_SUMMARY_LENGTH = 160;
 /** Returns null for a monitor that has no address: an inbound monitor, or an external one whose provider omits it. */
 export function getMonitorTarget({ config }: Monitor): string | null {
   if (isCheckConfig(config)) return formatTarget(config);
+  if (isReadingConfig(config)) return formatReadingTitle(config);
   return config.type === 'external' ? config.target : null;
 }
 

@@ -19,6 +19,7 @@ import { monitorsTable } from '../tables/monitors';
 import { nfcTagsTable } from '../tables/nfc-tags';
 import { profilesTable } from '../tables/profiles';
 import { INSERT_VERSION_1_SECRETS_SQL, keychainKeysTable, secretReferencesTable } from '../tables/secrets';
+import { serverStatesTable } from '../tables/server-states';
 import { serversTable } from '../tables/servers';
 import { settingsTable } from '../tables/settings';
 
@@ -36,6 +37,7 @@ export const TABLES: readonly TableDefinition[] = [
   profilesTable,
   secretReferencesTable,
   serversTable,
+  serverStatesTable,
   settingsTable,
 ];
 
@@ -87,6 +89,7 @@ export const migrations = schemaMigrations({
       steps: [
         createTable(buildTableSpec(keychainKeysTable)),
         createTable(buildTableSpec(secretReferencesTable)),
+        createTable(buildTableSpec(serverStatesTable)),
         unsafeExecuteSql(INSERT_VERSION_1_SECRETS_SQL),
         addTableColumns(monitorsTable, ['alertDelaySec', 'flapDampingEnabled', 'dependsOnMonitorId']),
         addTableColumns(monitorsTable, ['checkLocation', 'previousCheckLocation']),

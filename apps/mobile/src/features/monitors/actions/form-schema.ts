@@ -1,6 +1,8 @@
 import { optionalNameSchema } from '@uptime/checks/targets/field-schemas';
 import { formatTarget } from '@uptime/checks/targets/format';
-import { type CheckConfig, isCheckConfig } from '@uptime/core/monitors/monitor-config';
+import { type CheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
+import type { ReadingConfig } from '@uptime/core/monitors/reading-config';
+import { formatReadingTitle } from '@uptime/core/monitors/server-monitors';
 import { MAX_NAME_LENGTH, truncateText } from '@uptime/core/text';
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
 import { z } from 'zod';
@@ -17,7 +19,7 @@ const inboundNameSchema = z.object({
   name: optionalNameSchema.min(1, 'Enter a name, such as Nightly backup.'),
 });
 
-function describeTarget(config: CheckConfig): string {
+function describeTarget(config: CheckConfig | ReadingConfig): string {
   switch (config.type) {
     case 'http':
       return maskUrlSecrets(config.url)
@@ -30,10 +32,15 @@ function describeTarget(config: CheckConfig): string {
     case 'tcp':
     case 'ping':
       return formatTarget(config);
+    case 'disk':
+    case 'memory':
+    case 'container':
+    case 'service':
+      return formatReadingTitle(config);
   }
 }
 
-export function suggestName(config: CheckConfig): string {
+export function suggestName(config: CheckConfig | ReadingConfig): string {
   return truncateText(describeTarget(config), MAX_NAME_LENGTH);
 }
 
@@ -50,7 +57,7 @@ export const monitorFormSchema = z.custom<MonitorFormValues>().transform((values
   const { config, httpSecrets } = target.data;
   const { name } = naming.data;
   return {
-    name: name === '' && isCheckConfig(config) ? suggestName(config) : maskUrlSecrets(name),
+    name: name === '' && !isInboundConfig(config) ? suggestName(config) : maskUrlSecrets(name),
     config,
     httpSecrets,
     intervalSec: values.intervalSec,

@@ -18,6 +18,11 @@ import {
   monitorConfigSchema,
   type MonitorType,
 } from '@uptime/core/monitors/monitor-config';
+import {
+  DEFAULT_DISK_THRESHOLD_PERCENT,
+  DEFAULT_MEMORY_THRESHOLD_PERCENT,
+  type ReadingConfig,
+} from '@uptime/core/monitors/reading-config';
 import { getDeviceTimeZone } from '@uptime/core/time';
 
 import { createToken } from '../../../engine/runtime/random-ids';
@@ -65,12 +70,22 @@ export interface MonitorFormValues extends Pick<
   graceSec: number;
   cronExpression: string;
   timeZone: string;
+  mountPoint: string;
+  diskThresholdPercent: string;
+  memoryThresholdPercent: string;
+  containerName: string;
+  /** Empty selects any failed unit. */
+  unitName: string;
   /** Null selects the default. A choice with a `hostScope` applies only while the target has that scope. */
   networkChoice: { allowedNetworks: AllowedNetworks; hostScope: HostScope | null } | null;
 }
 
 export function isInboundType(type: FormType): type is InboundConfig['type'] {
   return MONITOR_TYPE_TRAITS[type].source === 'inbound';
+}
+
+export function isReadingType(type: FormType): type is ReadingConfig['type'] {
+  return MONITOR_TYPE_TRAITS[type].source === 'reading';
 }
 
 export function getDefaultIntervalSec(type: FormType): number {
@@ -115,6 +130,11 @@ export function createFormValues(type: FormType, timeZone = getDeviceTimeZone())
     graceSec: DEFAULT_GRACE_SEC,
     cronExpression: '',
     timeZone,
+    mountPoint: '/',
+    diskThresholdPercent: String(DEFAULT_DISK_THRESHOLD_PERCENT),
+    memoryThresholdPercent: String(DEFAULT_MEMORY_THRESHOLD_PERCENT),
+    containerName: '',
+    unitName: '',
     networkChoice: null,
     intervalSec: getDefaultIntervalSec(type),
     checkLocation: PHONE_LOCATION,
@@ -175,6 +195,14 @@ function convertConfig(config: MonitorConfig): Partial<MonitorFormValues> {
       };
     case 'script':
       return { pingToken: config.pingToken, graceSec: config.graceSec };
+    case 'disk':
+      return { mountPoint: config.mountPoint, diskThresholdPercent: String(config.thresholdPercent) };
+    case 'memory':
+      return { memoryThresholdPercent: String(config.thresholdPercent) };
+    case 'container':
+      return { containerName: config.containerName };
+    case 'service':
+      return { unitName: config.unitName ?? '' };
     case 'external':
       return {};
   }

@@ -1,6 +1,6 @@
 import { routeParameterSchema } from '@uptime/checks/targets/field-schemas';
 import type { Monitor } from '@uptime/core/monitors/monitor';
-import { isCheckConfig } from '@uptime/core/monitors/monitor-config';
+import { isCheckConfig, isReadingConfig } from '@uptime/core/monitors/monitor-config';
 import { MAX_NAME_LENGTH, truncateText } from '@uptime/core/text';
 import { isUrlMasked } from '@uptime/core/url-secrets';
 import { z } from 'zod';
@@ -57,7 +57,8 @@ async function readEditForm(services: Services, monitorId: string): Promise<Init
   const saved = await readDraft(services, monitor);
   const { config, httpSecrets } = saved;
   // An empty field saves the suggestion for the target at that time.
-  const name = isCheckConfig(config) && monitor.name === suggestName(config) ? '' : monitor.name;
+  const hasSuggestion = isCheckConfig(config) || isReadingConfig(config);
+  const name = hasSuggestion && monitor.name === suggestName(config) ? '' : monitor.name;
   const values = convertToFormValues({ ...monitor, name, config }, httpSecrets);
   if (values === null) return null;
   return {

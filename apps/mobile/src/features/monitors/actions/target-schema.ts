@@ -16,11 +16,13 @@ import {
   type HttpSecrets,
   type InboundConfig,
 } from '@uptime/core/monitors/monitor-config';
+import type { ReadingConfig } from '@uptime/core/monitors/reading-config';
 import { isValidTimeZone } from '@uptime/core/time';
 import type { ParseResult } from '@uptime/core/user-error';
 import { z } from 'zod';
 
 import type { FormType, MonitorFormValues } from './form-values';
+import { READING_SCHEMAS } from './reading-schemas';
 
 /** A slower check has timed out, so a higher threshold would never apply. */
 export const MAX_LATENCY_THRESHOLD_MS = DEFAULT_CHECK_TIMEOUT_MS;
@@ -28,7 +30,7 @@ const MAX_CERTIFICATE_WARNING_DAYS = 365;
 const MAX_KEYWORD_LENGTH = 1000;
 
 export interface MonitorTarget {
-  config: CheckConfig | InboundConfig;
+  config: CheckConfig | InboundConfig | ReadingConfig;
   httpSecrets: HttpSecrets | null;
 }
 
@@ -179,6 +181,7 @@ const { http, ...otherSchemas } = {
   tls: tlsSchema,
   heartbeat: heartbeatSchema,
   script: scriptSchema,
+  ...READING_SCHEMAS,
 } satisfies Record<FormType, z.ZodType>;
 
 /** Parses the fields of `MonitorFormValues` that belong to its `type`, and ignores the others. */

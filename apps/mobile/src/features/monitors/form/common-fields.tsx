@@ -1,5 +1,5 @@
 import { formatTarget } from '@uptime/checks/targets/format';
-import { type CheckConfig, isCheckConfig } from '@uptime/core/monitors/monitor-config';
+import { type CheckConfig, isCheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 
@@ -39,12 +39,12 @@ export function AddressField({ label, placeholder }: { label: string; placeholde
 
 /** The placeholder is the name that an empty field saves. */
 export function SuggestedNameField(): ReactNode {
-  const config = useCheckConfig();
+  const config = useParsedTarget()?.config;
   return (
     <FormTextField
       name="name"
       label="Name"
-      placeholder={config === null ? 'Optional' : suggestName(config)}
+      placeholder={config === undefined || isInboundConfig(config) ? 'Optional' : suggestName(config)}
     />
   );
 }

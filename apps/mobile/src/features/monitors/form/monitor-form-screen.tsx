@@ -30,6 +30,7 @@ import { DNS_SECTION } from './dns-section';
 import { PING_SECTION, TCP_SECTION, TLS_SECTION } from './host-sections';
 import { HTTP_SECTION } from './http-section';
 import { HEARTBEAT_SECTION, PushUrl, SCRIPT_SECTION } from './inbound-sections';
+import { CONTAINER_SECTION, DISK_SECTION, MEMORY_SECTION, SERVICE_SECTION } from './reading-sections';
 import { TestBanner } from './test-banner';
 import { TypePicker } from './type-picker';
 import { AdvancedCard, type TypeSection } from './type-section';
@@ -45,6 +46,10 @@ const SECTIONS_BY_TYPE: Record<FormType, TypeSection> = {
   tls: TLS_SECTION,
   heartbeat: HEARTBEAT_SECTION,
   script: SCRIPT_SECTION,
+  disk: DISK_SECTION,
+  memory: MEMORY_SECTION,
+  container: CONTAINER_SECTION,
+  service: SERVICE_SECTION,
 };
 
 function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
