@@ -36,6 +36,7 @@ export function buildMonitor(fields: Partial<Monitor> = {}): Monitor {
     intervalSec: 60,
     checkLocation: PHONE_LOCATION,
     previousCheckLocation: null,
+    historyCursor: null,
     groupId: null,
     serverId: null,
     profileIds: [],

@@ -15,6 +15,8 @@ export type CheckLocationKind = CheckLocation['kind'];
 
 export const PHONE_LOCATION: CheckLocation = { kind: 'phone' };
 
+export const RELAY_LOCATION: CheckLocation = { kind: 'relay', areSecretsShared: false };
+
 export interface LocatedMonitor {
   checkLocation: CheckLocation;
   /** Absent in a monitor that is not stored yet. */
@@ -24,4 +26,15 @@ export interface LocatedMonitor {
 /** Returns where the checks run now, which differs from the user's choice until a move is accepted. */
 export function getActiveLocation({ checkLocation, previousCheckLocation }: LocatedMonitor): CheckLocation {
   return previousCheckLocation ?? checkLocation;
+}
+
+/** Returns `monitor` as it will be once its pending move is accepted. */
+export function applyChosenLocation<T extends LocatedMonitor>(monitor: T): T {
+  return monitor.previousCheckLocation ? { ...monitor, previousCheckLocation: null } : monitor;
+}
+
+/** Ignores the consent to share secrets. */
+export function isSameLocation(first: CheckLocation, second: CheckLocation): boolean {
+  if (first.kind === 'server' && second.kind === 'server') return first.serverId === second.serverId;
+  return first.kind === second.kind;
 }

@@ -18,6 +18,7 @@ export const resultCauseSchema = z.enum([
   'keychain_unreadable',
   'certificate_untrusted',
   'certificate_mismatch',
+  'relay_refused',
   'script_outdated',
   'server_silent',
 ]);

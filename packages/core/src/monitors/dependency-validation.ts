@@ -1,3 +1,4 @@
+import { applyChosenLocation } from './check-location';
 import { buildDependencyGraph, canDependOn, listAncestorIds } from './dependency-graph';
 import { getEvaluator, hasRealTimeAlerts } from './evaluator';
 import type { Group } from './group';
@@ -26,10 +27,11 @@ function listReferenceErrors({ monitors, groups, integrations }: DependencyRows)
     const dependency = monitorsById.get(row.dependsOnMonitorId);
     if (dependency === undefined) return { row, message: DELETED_MESSAGE };
     // Any other group can mix evaluators, and its dependency applies to the members that can have it.
+    const movedDependency = applyChosenLocation(dependency);
     const isAllowed =
       'config' in row
-        ? canDependOn(row, dependency, integrations)
-        : !realTimeGroupIds.has(row.id) || getEvaluator(dependency, integrations) === 'relay';
+        ? canDependOn(applyChosenLocation(row), movedDependency, integrations)
+        : !realTimeGroupIds.has(row.id) || getEvaluator(movedDependency, integrations) === 'relay';
     if (isAllowed) return [];
     return {
       row,
@@ -40,7 +42,7 @@ function listReferenceErrors({ monitors, groups, integrations }: DependencyRows)
 
 /** Returns one error for each cycle, in linear time. */
 function listCycleErrors({ monitors, groups, integrations }: DependencyRows): DependencyError[] {
-  const graph = new Map(buildDependencyGraph(monitors, groups, integrations));
+  const graph = new Map(buildDependencyGraph(monitors.map(applyChosenLocation), groups, integrations));
   const monitorsById = new Map(monitors.map((monitor) => [monitor.id, monitor]));
   const errors: DependencyError[] = [];
   for (const monitor of monitors) {
@@ -63,6 +65,7 @@ function listCycleErrors({ monitors, groups, integrations }: DependencyRows): De
   return errors;
 }
 
+/** A monitor with a pending move counts as moved, so that the acceptance of a move adds no error. */
 export function listDependencyErrors(rows: DependencyRows): DependencyError[] {
   return [...listReferenceErrors(rows), ...listCycleErrors(rows)];
 }

@@ -1,5 +1,5 @@
-import { MINUTE_MS } from '../time';
-import { hasRealTimeAlerts, isRelayMonitor } from './evaluator';
+import { MINUTE_MS, SECOND_MS } from '../time';
+import { hasRealTimeAlerts, isRelayMonitor, isRemoteCheck } from './evaluator';
 import type { Integration } from './integration';
 import { getMaintenanceSchedules, isInMaintenance, type MaintenanceWindow } from './maintenance-window';
 import { getResultValidityMs, type Monitor, SYNC_VALIDITY_MS } from './monitor';
@@ -73,13 +73,26 @@ function getValidityEnd(confirmationTimes: (number | null)[], validityMs: number
   return Math.max(...endTimes);
 }
 
-/** While syncs fail, a missed deadline or the ping that ends a failure goes unnoticed. */
-function getRelayValidUntil({ state, createdAt }: Monitor, context: StatusContext, now: number): number {
-  if (context.appFailure === 'relay_keychain') return 0;
-  const validUntil = getValidityEnd([context.relaySyncedAt, createdAt], SYNC_VALIDITY_MS, now);
-  if (!context.hasRelaySyncFailed) return validUntil;
-  const mayChangeAt = state.status === 'down' ? (context.relaySyncedAt ?? 0) : (state.deadlineAt ?? Infinity);
-  return Math.min(validUntil, mayChangeAt);
+/** Returns the time from which the relay can have another status than at the last sync. */
+function getNextRelayResultAt(monitor: Monitor, { relaySyncedAt }: StatusContext): number {
+  const { state, intervalSec } = monitor;
+  if (state.status === 'down') return relaySyncedAt ?? 0;
+  if (!isRemoteCheck(monitor)) return state.deadlineAt ?? Infinity;
+  return (state.checkedAt ?? Infinity) + intervalSec * SECOND_MS;
+}
+
+/** True when the relay's latest result had already expired at the last sync, so that its checks have stopped. */
+function hasExpiredOnRelay(monitor: Monitor, { relaySyncedAt }: StatusContext): boolean {
+  const { state, intervalSec } = monitor;
+  if (!isRemoteCheck(monitor) || state.checkedAt === null || state.status === 'unknown') return false;
+  return (relaySyncedAt ?? 0) > state.checkedAt + getResultValidityMs(intervalSec);
+}
+
+/** While syncs fail, the next check, a missed deadline or the ping that ends a failure goes unnoticed. */
+function getRelayValidUntil(monitor: Monitor, context: StatusContext, now: number): number {
+  if (context.appFailure === 'relay_keychain' || hasExpiredOnRelay(monitor, context)) return 0;
+  const validUntil = getValidityEnd([context.relaySyncedAt, monitor.createdAt], SYNC_VALIDITY_MS, now);
+  return context.hasRelaySyncFailed ? Math.min(validUntil, getNextRelayResultAt(monitor, context)) : validUntil;
 }
 
 /** Returns the time after which the stored status is stale: Infinity before a first check, 0 when it is unconfirmed. */

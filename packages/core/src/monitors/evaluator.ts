@@ -31,6 +31,16 @@ export function isRelayMonitor(monitor: ConfiguredMonitor): boolean {
   return isOwnMonitor(monitor) && getEvaluator(monitor, []) === 'relay';
 }
 
+/** False for a heartbeat, a script and an integration's monitor, whose `checkLocation` says nothing about checks. */
+export function hasCheckLocation(monitor: Pick<Monitor, 'config'>): boolean {
+  return isOwnMonitor(monitor) && !isInboundConfig(monitor.config);
+}
+
+/** True for a monitor that the relay or a server checks. The relay has its results and its history. */
+export function isRemoteCheck(monitor: ConfiguredMonitor): boolean {
+  return hasCheckLocation(monitor) && isRelayMonitor(monitor);
+}
+
 /** True for one of the user's own monitors that the phone checks. */
 export function isPhoneMonitor(monitor: ConfiguredMonitor): boolean {
   return isOwnMonitor(monitor) && getEvaluator(monitor, []) === 'phone';

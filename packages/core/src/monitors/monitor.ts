@@ -4,6 +4,7 @@ import { nameSchema } from '../text';
 import { HOUR_MS, SECOND_MS } from '../time';
 import { allowedNetworksSchema } from './allowed-networks';
 import { checkLocationSchema, PHONE_LOCATION } from './check-location';
+import { historyCursorSchema } from './history-cursor';
 import { monitorConfigSchema } from './monitor-config';
 import { monitorStateSchema } from './monitor-state';
 
@@ -30,6 +31,8 @@ export const monitorSchema = z.object({
   checkLocation: checkLocationSchema.default(PHONE_LOCATION),
   /** Continues the checks until `checkLocation` has accepted the monitor, and is null afterwards. */
   previousCheckLocation: checkLocationSchema.nullable().default(null),
+  /** Null until the phone has downloaded history of this monitor from the relay. */
+  historyCursor: historyCursorSchema.nullable().default(null),
   groupId: z.string().nullable(),
   serverId: z.string().nullable(),
   profileIds: z.array(z.string()),

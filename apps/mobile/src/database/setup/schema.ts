@@ -92,9 +92,9 @@ export const migrations = schemaMigrations({
         createTable(buildTableSpec(serverStatesTable)),
         unsafeExecuteSql(INSERT_VERSION_1_SECRETS_SQL),
         addTableColumns(monitorsTable, ['alertDelaySec', 'flapDampingEnabled', 'dependsOnMonitorId']),
-        addTableColumns(monitorsTable, ['checkLocation', 'previousCheckLocation']),
+        addTableColumns(monitorsTable, ['checkLocation', 'previousCheckLocation', 'historyCursor']),
         unsafeExecuteSql(
-          `update "monitors" set "checkLocation" = '{"kind":"phone"}', "previousCheckLocation" = 'null';`,
+          `update "monitors" set "checkLocation" = '{"kind":"phone"}', "previousCheckLocation" = 'null', "historyCursor" = 'null';`,
         ),
         addTableColumns(integrationsTable, ['alertDelaySec', 'flapDampingEnabled']),
         addTableColumns(serversTable, ['jumpServerId']),

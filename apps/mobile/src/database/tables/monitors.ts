@@ -13,6 +13,7 @@ export const monitorsTable: Table<Monitor> = {
     intervalSec: NUMBER,
     checkLocation: JSON_TEXT,
     previousCheckLocation: JSON_TEXT,
+    historyCursor: JSON_TEXT,
     groupId: { ...OPTIONAL_STRING, isIndexed: true },
     serverId: OPTIONAL_STRING,
     profileIds: JSON_TEXT,

@@ -1,3 +1,4 @@
+import { capabilitiesSchema } from '@uptime/core/relay/checks';
 import { z } from 'zod';
 
 import { defineSetting } from '../../database/tables/settings';
@@ -7,6 +8,15 @@ const relayStatusSchema = z.enum(['unknown', 'connected', 'unreachable', 'reject
 export type RelayStatus = z.infer<typeof relayStatusSchema>;
 
 export const RELAY_STATUS_SETTING = defineSetting('relayStatus', relayStatusSchema, 'unknown');
+
+export const NO_CAPABILITIES = { relayChecks: false, serverReports: false, contacts: false };
+
+/** What the relay offers, as of the last exchange. */
+export const RELAY_CAPABILITIES_SETTING = defineSetting(
+  'relayCapabilities',
+  capabilitiesSchema,
+  NO_CAPABILITIES,
+);
 
 /** The relay's alerts that are due after this time may not reach the phone. Null while no push has failed. */
 export const PUSHES_RELIABLE_UNTIL_SETTING = defineSetting(

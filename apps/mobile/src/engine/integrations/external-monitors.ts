@@ -55,6 +55,7 @@ export function createExternalMonitor(
     dependsOnMonitorId: null,
     checkLocation: PHONE_LOCATION,
     previousCheckLocation: null,
+    historyCursor: null,
     allowedNetworks: null,
     isPaused: false,
     mutedUntil: null,

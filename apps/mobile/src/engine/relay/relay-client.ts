@@ -1,5 +1,5 @@
 import { type HttpResponse, toNetworkError } from '@uptime/core/network';
-import { errorResponseSchema } from '@uptime/core/relay/errors';
+import { type ErrorResponse, errorResponseSchema } from '@uptime/core/relay/errors';
 import type { Receipt } from '@uptime/core/relay/incidents';
 import { MAX_RECEIPT_COUNT } from '@uptime/core/relay/limits';
 import { SECOND_MS } from '@uptime/core/time';
@@ -32,17 +32,25 @@ export class RelayError extends UserFacingError {
   readonly code: string | null;
   /** The paths of the fields that the relay rejected. */
   readonly invalidFields: string[][];
+  /** The `message` field of the relay's response. Only some routes word it for users. */
+  readonly responseMessage: string | null;
 
-  constructor(failure: RelayFailure, code: string | null = null, invalidFields: string[][] = []) {
+  constructor(failure: RelayFailure, code: string | null = null, response?: ErrorResponse) {
     super(FAILURE_MESSAGES[failure]);
     this.failure = failure;
     this.code = code;
-    this.invalidFields = invalidFields;
+    this.invalidFields = response?.invalidFields ?? [];
+    this.responseMessage = response?.message ?? null;
   }
 }
 
 export function isRelayFailure(error: unknown, failure: RelayFailure): error is RelayError {
   return error instanceof RelayError && error.failure === failure;
+}
+
+/** True when the relay itself has answered that it lacks the route, as an older version does. */
+export function isUnknownRoute(error: unknown): boolean {
+  return isRelayFailure(error, 'unregistered') && error.code === 'not_found';
 }
 
 export interface RelayRequest {
@@ -68,12 +76,12 @@ function decodeBody({ body }: HttpResponse): unknown {
 
 function createResponseError(response: HttpResponse): RelayError {
   const { status } = response;
-  const { error: code = null, invalidFields } =
-    errorResponseSchema.safeParse(decodeBody(response)).data ?? {};
+  const body = errorResponseSchema.safeParse(decodeBody(response)).data;
+  const code = body?.error ?? null;
   if (status === 401 || status === 404) return new RelayError('unregistered', code);
   if (code === null || status === 408 || status === 429 || status >= 500)
-    return new RelayError('unreachable', code);
-  return new RelayError(status === 410 ? 'transferred' : 'rejected', code, invalidFields);
+    return new RelayError('unreachable', code, body);
+  return new RelayError(status === 410 ? 'transferred' : 'rejected', code, body);
 }
 
 /** Sends one authorized request, without retry. Rejects with `RelayError`. */

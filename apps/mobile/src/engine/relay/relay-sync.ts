@@ -8,6 +8,7 @@ import { awaitAndReportErrors, recordKeychainFailure } from '../delivery/app-fai
 import { applyPendingMutes, PENDING_ACKNOWLEDGEMENTS_SETTING } from '../incidents/pending-responses';
 import { runCoalesced, runExclusive } from '../runtime/concurrency';
 import { sendPendingTransfer } from './device-transfer';
+import { downloadCapabilities } from './download-capabilities';
 import { downloadRelayState } from './download-relay-state';
 import { RelayError, sendRelayCommand } from './relay-client';
 import { runRelaySession } from './relay-session';
@@ -49,6 +50,7 @@ async function sendRequests(services: Services, isDownloadRequired: boolean): Pr
       // Until the transfer, the previous phone owns the tokens and incidents that the uploads name.
       if ((await sendPendingTransfer(services)) === 'pending') throw new RelayError('unreachable');
       await uploadAcknowledgements(services);
+      await downloadCapabilities(services);
       const hasChanges = await uploadConfiguration(services);
       if (!isDownloadRequired && !hasChanges) return;
       await downloadRelayState(services);

@@ -214,6 +214,7 @@ export function convertToFormValues(monitor: Monitor, secrets: HttpSecrets | nul
     id,
     config,
     previousCheckLocation,
+    historyCursor,
     allowedNetworks,
     isLocked,
     mutedUntil,

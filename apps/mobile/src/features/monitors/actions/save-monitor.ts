@@ -37,6 +37,7 @@ import type { Services } from '../../../services/services';
 const monitorFieldsSchema = monitorSchema.omit({
   id: true,
   previousCheckLocation: true,
+  historyCursor: true,
   isLocked: true,
   mutedUntil: true,
   createdAt: true,
@@ -76,6 +77,7 @@ function buildNewMonitor(draft: MonitorDraft, createdAt: number): Monitor {
     ...monitorFieldsSchema.parse({ ...draft, config: extractUrlSecret(draft.config).config }),
     id: createId(),
     previousCheckLocation: null,
+    historyCursor: null,
     isLocked: false,
     mutedUntil: null,
     createdAt,

@@ -67,6 +67,7 @@ export function CauseBanner({ monitor }: { monitor: Monitor }): ReactNode {
 
   switch (monitor.state.cause) {
     case null:
+    case 'relay_refused':
       return null;
     case 'offline':
       // The screen shows `OfflineBanner` until the phone reconnects.
