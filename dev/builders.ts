@@ -84,6 +84,7 @@ export function buildIncident(fields: Partial<PhoneIncident> = {}): PhoneInciden
   const subject = { monitorId: 'storefront', groupId: null, name: 'Storefront', detail: 'HTTP 502' };
   return {
     ...createIncident(fields.id ?? 'incident', subject, START_AT),
+    evidence: null,
     owner: 'phone',
     scheduledAlertRecords: [],
     ...fields,

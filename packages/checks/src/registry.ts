@@ -1,14 +1,17 @@
 import { getUrlEndpoint } from '@uptime/core/endpoint';
 import { buildUnknownReport, type CheckReport } from '@uptime/core/monitors/check-result';
-import type { CheckConfig } from '@uptime/core/monitors/monitor-config';
+import { type CheckConfig, getTimeoutSec } from '@uptime/core/monitors/monitor-config';
 import { NetworkError } from '@uptime/core/network';
+import { SECOND_MS } from '@uptime/core/time';
 import { runWithTimeout } from '@uptime/core/timeout';
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
 
 import { runDnsCheck } from './dns/dns-check';
+import { NO_REGISTRY_ANSWER_REPORT, runDomainCheck } from './domain/domain-check';
 import { runHttpCheck } from './http/http-check';
 import { runPingCheck } from './ping/ping-check';
-import { type ActiveCheckContext, type CheckContext, DEFAULT_CHECK_TIMEOUT_MS } from './shared/check-context';
+import { createCheckCache } from './shared/check-cache';
+import { type ActiveCheckContext, type CheckContext, IANA_RDAP_BOOTSTRAP_URL } from './shared/check-context';
 import { buildNetworkErrorReport } from './shared/reports';
 import { runTcpCheck } from './tcp/tcp-check';
 import { runTlsCheck } from './tls/tls-check';
@@ -27,10 +30,12 @@ function dispatchCheck(config: CheckConfig, context: ActiveCheckContext): Promis
       return runPingCheck(config, context);
     case 'tls':
       return runTlsCheck(config, context);
+    case 'domain':
+      return runDomainCheck(config, context);
   }
 }
 
-/** Returns the host that the check contacts. For DNS that is the named resolver, or else the queried name. */
+/** Returns the host that the check contacts. For DNS and a domain that is the queried name, or a named resolver. */
 export function getCheckHost(config: CheckConfig): string {
   if (config.type === 'http') return getUrlEndpoint(config.url).host;
   if (config.type === 'dns' && config.resolver) return config.resolver.host;
@@ -43,6 +48,7 @@ export function verifiesCertificate(config: CheckConfig): boolean {
     case 'http':
       return config.url.startsWith('https:');
     case 'tls':
+    case 'domain':
       return true;
     case 'dns':
     case 'tcp':
@@ -53,18 +59,21 @@ export function verifiesCertificate(config: CheckConfig): boolean {
 
 /** Never rejects. An error other than `NetworkError` says nothing about the target, so it gives `unknown`. */
 export async function runCheck(config: CheckConfig, context: CheckContext): Promise<CheckReport> {
-  const timeoutMs = context.timeoutMs ?? DEFAULT_CHECK_TIMEOUT_MS;
+  const timeoutMs = context.timeoutMs ?? getTimeoutSec(config) * SECOND_MS;
+  const { cache = createCheckCache(), rdapBootstrapUrl = IANA_RDAP_BOOTSTRAP_URL } = context;
   try {
     return await runWithTimeout({ timeoutMs, signal: context.signal }, (signal) =>
-      dispatchCheck(config, { ...context, timeoutMs, signal }),
+      dispatchCheck(config, { ...context, timeoutMs, signal, cache, rdapBootstrapUrl }),
     );
   } catch (error) {
-    if (error instanceof NetworkError)
-      return buildNetworkErrorReport(error.code, getCheckHost(config), timeoutMs);
+    if (error instanceof NetworkError) {
+      const report = buildNetworkErrorReport(error.code, getCheckHost(config), timeoutMs);
+      return config.type === 'domain' && report.outcome === 'down' ? NO_REGISTRY_ANSWER_REPORT : report;
+    }
     return buildUnknownReport(
       null,
       'Not checked',
-      `The check could not run on this phone (${maskUrlSecrets(String(error))})`,
+      `The check could not run (${maskUrlSecrets(String(error))})`,
     );
   }
 }

@@ -4,9 +4,10 @@ import { Buffer } from 'buffer';
 
 import type { ActiveCheckContext } from '../shared/check-context';
 
-const MAX_BODY_BYTES = 1024 * 1024;
+export const USER_AGENT = 'UptimeConsole/1.0';
+export const MAX_BODY_BYTES = 1024 * 1024;
 const REDIRECT_STATUSES = [301, 302, 303, 307, 308];
-const DEFAULT_HEADERS = { accept: '*/*', 'user-agent': 'UptimeConsole/1.0' };
+const DEFAULT_HEADERS = { accept: '*/*', 'user-agent': USER_AGENT };
 
 function buildSecretHeaders({ credentials, headers }: HttpSecrets): Record<string, string> {
   const customHeaders = Object.fromEntries(headers.map(({ name, value }) => [name.toLowerCase(), value]));
@@ -48,7 +49,7 @@ function decodeUtf8Header(value: string): string {
   return Buffer.from(decodedValue).toString('latin1') === value ? decodedValue : value;
 }
 
-function resolveLocation(location: string, baseUrl: string): URL | null {
+export function resolveLocation(location: string, baseUrl: string): URL | null {
   try {
     const url = new URL(decodeUtf8Header(location), baseUrl);
     return ['http:', 'https:'].includes(url.protocol) ? url : null;

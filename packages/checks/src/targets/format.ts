@@ -17,9 +17,12 @@ export function formatTarget(config: CheckConfig): string {
     case 'tcp':
       return formatEndpoint(config);
     case 'ping':
+    case 'domain':
       return config.host;
     case 'tls':
-      return formatEndpoint(config, HTTPS_PORT);
+      return config.serverName === undefined
+        ? formatEndpoint(config, HTTPS_PORT)
+        : `${config.serverName} at ${formatEndpoint(config, HTTPS_PORT)}`;
   }
 }
 

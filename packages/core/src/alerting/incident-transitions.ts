@@ -15,6 +15,8 @@ export interface MonitorTransition {
   monitorId: string;
   transition: IncidentTransition;
   detail: string;
+  /** For `open`. */
+  evidence?: string;
   /** For `close`. Defaults to `paused`. */
   closeReason?: CloseReason;
   /** For `open`. The time of the last result before the checks that found the failure. */
@@ -41,7 +43,7 @@ export interface TransitionOutput {
   recoveryAlerts: Alert[];
 }
 
-type IncidentSubject = Pick<Incident, 'monitorId' | 'groupId' | 'name' | 'detail'>;
+type IncidentSubject = Pick<Incident, 'monitorId' | 'groupId' | 'name' | 'detail' | 'evidence'>;
 
 export function createIncident(id: string, subject: IncidentSubject, startedAt: number): Incident {
   // V8 is many times slower at a literal that starts with a spread and then adds keys.
@@ -93,14 +95,14 @@ function findCorrelatedIncident(
 function openIncident(
   index: IncidentIndex,
   { monitorId, name, group, flapDampingEnabled, dependsOnMonitorId }: AlertPolicy,
-  { detail, previousResultAt }: MonitorTransition,
+  { detail, evidence, previousResultAt }: MonitorTransition,
   recentByMonitorId: ReadonlyMap<string | null, Incident[]>,
   { now, createId }: TransitionInput,
 ): Incident[] {
   const recentIncidents = recentByMonitorId.get(monitorId) ?? [];
   const previous = recentIncidents.at(-1);
   const incident = {
-    ...createIncident(createId(), { monitorId, groupId: group?.id ?? null, name, detail }, now),
+    ...createIncident(createId(), { monitorId, groupId: group?.id ?? null, name, detail, evidence }, now),
     ...getInitialCause(recentByMonitorId.get(dependsOnMonitorId ?? '')?.at(-1), now),
     flapState: flapDampingEnabled ? getFlapState(recentIncidents, now) : null,
   };
@@ -123,6 +125,7 @@ function openIncident(
     monitorId: null,
     name: group.name,
     detail: '',
+    evidence: undefined,
     suppressedUntil: null,
   };
   return [
@@ -137,13 +140,15 @@ function updateTexts(
   index: IncidentIndex,
   incident: Incident,
   { name, group }: AlertPolicy,
-  detail: string,
+  { transition, ...failure }: MonitorTransition,
 ): Incident[] {
+  const hasNewDetail = transition === 'open' && failure.detail !== '' && failure.detail !== incident.detail;
+  const { detail, evidence } = hasNewDetail ? failure : incident;
   const parent = index.findParent(incident);
   const isGroupRenamed = parent !== undefined && group?.id === parent.groupId && group.name !== parent.name;
   return [
     ...(isGroupRenamed ? [{ ...parent, name: group.name }] : []),
-    ...(name === incident.name && detail === incident.detail ? [] : [{ ...incident, name, detail }]),
+    ...(name === incident.name && !hasNewDetail ? [] : [{ ...incident, name, detail, evidence }]),
   ];
 }
 
@@ -204,14 +209,13 @@ export function applyTransitions(input: TransitionInput): TransitionOutput {
 
   // Openings go first, so that a group does not report recovery in the batch in which another member fails.
   for (const monitorTransition of input.transitions) {
-    const { monitorId, transition, detail } = monitorTransition;
+    const { monitorId, transition } = monitorTransition;
     const policy = policies.get(monitorId);
     if (policy === undefined) continue;
     const incident = index.findByMonitor(monitorId);
-    const isFailing = transition === 'open';
     if (incident !== undefined) {
-      updateTexts(index, incident, policy, (isFailing && detail) || incident.detail).forEach(recordChange);
-    } else if (isFailing && !isInMaintenance(policy.maintenanceSchedules, now)) {
+      updateTexts(index, incident, policy, monitorTransition).forEach(recordChange);
+    } else if (transition === 'open' && !isInMaintenance(policy.maintenanceSchedules, now)) {
       openIncident(index, policy, monitorTransition, recentByMonitorId, input).forEach(recordChange);
     }
   }

@@ -23,6 +23,8 @@ export const incidentSchema = z.object({
   /** The monitor's or group's name. It follows a rename until the incident ends. */
   name: z.string(),
   detail: z.string(),
+  /** The start of the first response that failed with `detail`. Never for an alert or a plain export. */
+  evidence: z.string().nullish(),
   startedAt: z.number(),
   acknowledgedAt: z.number().nullable(),
   resolvedAt: z.number().nullable(),

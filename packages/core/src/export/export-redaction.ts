@@ -27,6 +27,7 @@ function redactConfig(config: MonitorConfig): object {
     case 'tcp':
     case 'ping':
     case 'tls':
+    case 'domain':
     case 'disk':
     case 'memory':
     case 'container':
@@ -43,6 +44,11 @@ export function redactMonitor(monitor: Monitor): object {
     config: redactConfig(monitor.config),
     state: maskResult(monitor.state),
   };
+}
+
+/** Returns the incident as a plain export holds it. */
+export function redactIncident(incident: PhoneIncident): PhoneIncident {
+  return { ...maskIncident(incident), evidence: null };
 }
 
 /** Returns the integration as a plain export holds it. */

@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { DAY_MS } from '../time';
 
 export const RESULT_RETENTION_MS = 30 * DAY_MS;
+export const MAX_EVIDENCE_LENGTH = 300;
 
 export const outcomeSchema = z.enum(['up', 'degraded', 'down', 'unknown']);
 export type Outcome = z.infer<typeof outcomeSchema>;
@@ -18,6 +19,8 @@ export const resultCauseSchema = z.enum([
   'keychain_unreadable',
   'certificate_untrusted',
   'certificate_mismatch',
+  'expiring',
+  'registry_unavailable',
   'relay_refused',
   'script_outdated',
   'server_silent',
@@ -34,8 +37,19 @@ export const checkReportSchema = z.object({
   /** User-facing text for history and alerts: "No response within 10 s". */
   detail: z.string(),
   cause: resultCauseSchema.nullable(),
+  /** When the certificate or the registration expires. Only in a success; near the date its cause is `expiring`. */
+  expiresAt: z.number().optional(),
+  /** Where an HTTP check ended after a redirect to another origin. Masked, and without the query. */
+  finalUrl: z.string().optional(),
+  /** The start of a failed HTTP response's text. It can hold secrets, so only the incident stores it. */
+  evidence: z.string().optional(),
+  /** What each JSON condition found, in the user's words. "Test now" shows it, and nothing stores it. */
+  jsonResults: z.array(z.object({ path: z.string(), actualText: z.string(), isMet: z.boolean() })).optional(),
 });
 export type CheckReport = z.infer<typeof checkReportSchema>;
+
+/** The fields of a report that a monitor's history does not keep. */
+export type TransientReportField = 'expiresAt' | 'finalUrl' | 'evidence' | 'jsonResults';
 
 export interface CheckResult extends CheckReport {
   checkedAt: number;

@@ -1,5 +1,6 @@
 import { z } from 'zod';
 
+import { jsonConditionSchema, MAX_JSON_CONDITION_COUNT } from './json-condition';
 import { type ReadingConfig, readingConfigSchema } from './reading-config';
 
 export const HTTP_METHODS = ['GET', 'HEAD', 'POST', 'PUT', 'PATCH', 'DELETE', 'OPTIONS'] as const;
@@ -8,6 +9,12 @@ export type DnsRecordType = (typeof DNS_RECORD_TYPES)[number];
 
 export const DEFAULT_EXPECTED_STATUSES = [{ min: 200, max: 399 }];
 export const DEFAULT_CERTIFICATE_WARNING_DAYS = 14;
+export const DEFAULT_DOMAIN_WARNING_DAYS = 30;
+export const MAX_WARNING_DAYS = 365;
+export const DEFAULT_TIMEOUT_SEC = 10;
+export const MAX_TIMEOUT_SEC = 60;
+export const START_TLS_MODES = ['none', 'smtp', 'imap'] as const;
+export type StartTlsMode = (typeof START_TLS_MODES)[number];
 export const DEFAULT_GRACE_SEC = 60;
 
 /** An ASCII host name, or an IP address without brackets. */
@@ -16,6 +23,7 @@ export const portSchema = z.int().min(1).max(65535);
 export const tokenSchema = z.string().regex(/^[\w-]{22,64}$/, 'must be 22 to 64 base64url characters');
 export const fingerprintSchema = z.string().regex(/^[0-9a-f]{64}$/);
 const latencyThresholdSchema = z.int().positive().nullable();
+const warningDaysSchema = z.int().min(0).max(MAX_WARNING_DAYS);
 const statusCodeSchema = z.int().min(100).max(599);
 
 const httpConfigSchema = z.object({
@@ -25,6 +33,15 @@ const httpConfigSchema = z.object({
   expectedStatuses: z.array(z.object({ min: statusCodeSchema, max: statusCodeSchema })).min(1),
   method: z.enum(HTTP_METHODS),
   keyword: z.string().min(1).nullable(),
+  // An optional field is absent while it has its default, as in the monitors of version 1.
+  forbiddenKeyword: z.string().min(1).optional(),
+  jsonConditions: z.array(jsonConditionSchema).max(MAX_JSON_CONDITION_COUNT).optional(),
+  /** Defaults to `DEFAULT_TIMEOUT_SEC`. */
+  timeoutSec: z.int().min(1).max(MAX_TIMEOUT_SEC).optional(),
+  /** Defaults to true. */
+  followsRedirects: z.boolean().optional(),
+  /** Defaults to `DEFAULT_CERTIFICATE_WARNING_DAYS`. Null turns the warning off. */
+  certificateWarningDays: warningDaysSchema.nullable().optional(),
   /** True when the keychain holds `HttpSecrets` for this monitor. */
   hasSecrets: z.boolean(),
   latencyThresholdMs: latencyThresholdSchema,
@@ -61,8 +78,19 @@ const tlsConfigSchema = z.object({
   type: z.literal('tls'),
   host: hostSchema,
   port: portSchema,
-  certificateWarningDays: z.int().min(0).max(365),
+  certificateWarningDays: warningDaysSchema,
   pinnedFingerprint: fingerprintSchema.nullable(),
+  /** The default depends on the port. Read it with `getStartTlsMode`. */
+  startTls: z.enum(START_TLS_MODES).optional(),
+  /** Sent as SNI and compared with the certificate. Defaults to `host`. */
+  serverName: hostSchema.optional(),
+});
+
+const domainConfigSchema = z.object({
+  type: z.literal('domain'),
+  /** The registrable domain. The check contacts its registry, not the domain itself. */
+  host: hostSchema,
+  warningDays: warningDaysSchema,
 });
 
 const heartbeatConfigSchema = z.object({
@@ -107,6 +135,7 @@ export const monitorConfigSchema = z.discriminatedUnion('type', [
   tcpConfigSchema,
   pingConfigSchema,
   tlsConfigSchema,
+  domainConfigSchema,
   heartbeatConfigSchema,
   scriptConfigSchema,
   ...readingConfigSchema.options,
@@ -116,6 +145,8 @@ export const monitorConfigSchema = z.discriminatedUnion('type', [
 export const httpSecretsSchema = z.object({
   credentials: z.object({ username: z.string(), password: z.string() }).nullable(),
   headers: z.array(z.object({ name: z.string(), value: z.string() })),
+  /** The request body, which often holds a password or a token. */
+  body: z.string().min(1).optional(),
 });
 
 export type HttpSecrets = z.infer<typeof httpSecretsSchema>;
@@ -124,6 +155,7 @@ export type DnsConfig = z.infer<typeof dnsConfigSchema>;
 export type TcpConfig = z.infer<typeof tcpConfigSchema>;
 export type PingConfig = z.infer<typeof pingConfigSchema>;
 export type TlsConfig = z.infer<typeof tlsConfigSchema>;
+export type DomainConfig = z.infer<typeof domainConfigSchema>;
 export type HeartbeatConfig = z.infer<typeof heartbeatConfigSchema>;
 export type ScriptConfig = z.infer<typeof scriptConfigSchema>;
 export type ExternalConfig = z.infer<typeof externalConfigSchema>;
@@ -159,6 +191,7 @@ export const MONITOR_TYPE_TRAITS: Record<MonitorType, MonitorTypeTraits> = {
   tcp: { ...NO_TRAITS, source: 'check', hasPort: true, hasLatencyThreshold: true },
   ping: { ...NO_TRAITS, source: 'check', hasLatencyThreshold: true },
   tls: { ...NO_TRAITS, source: 'check', hasPort: true, hasCertificate: true, hasSuccessDetail: true },
+  domain: { ...NO_TRAITS, source: 'check', hasSuccessDetail: true },
   heartbeat: { ...NO_TRAITS, source: 'inbound' },
   script: { ...NO_TRAITS, source: 'inbound', hasSuccessDetail: true },
   disk: { ...NO_TRAITS, source: 'reading', hasSuccessDetail: true },
@@ -186,6 +219,28 @@ export function isCheckConfig(config: MonitorConfig): config is CheckConfig {
   return MONITOR_TYPE_TRAITS[config.type].source === 'check';
 }
 
+const START_TLS_MODES_BY_PORT: Record<number, StartTlsMode> = {
+  25: 'smtp',
+  143: 'imap',
+  587: 'smtp',
+  2525: 'smtp',
+};
+
+export function getStartTlsMode({ port, startTls }: Pick<TlsConfig, 'port' | 'startTls'>): StartTlsMode {
+  return startTls ?? START_TLS_MODES_BY_PORT[port] ?? 'none';
+}
+
+/** Returns null when the warning is off. */
+export function getHttpWarningDays({
+  certificateWarningDays = DEFAULT_CERTIFICATE_WARNING_DAYS,
+}: HttpConfig): number | null {
+  return certificateWarningDays;
+}
+
+export function getTimeoutSec(config: MonitorConfig): number {
+  return (config.type === 'http' ? config.timeoutSec : undefined) ?? DEFAULT_TIMEOUT_SEC;
+}
+
 /** Returns the values that say what is monitored, as opposed to how its answer is requested and evaluated. */
 function listTargetValues(config: MonitorConfig): unknown[] {
   switch (config.type) {
@@ -194,9 +249,11 @@ function listTargetValues(config: MonitorConfig): unknown[] {
     case 'dns':
       return [config.host, config.recordType, config.resolver?.host, config.resolver?.port];
     case 'tcp':
-    case 'tls':
       return [config.host, config.port];
+    case 'tls':
+      return [config.host, config.port, config.serverName];
     case 'ping':
+    case 'domain':
       return [config.host];
     case 'disk':
       return [config.mountPoint];

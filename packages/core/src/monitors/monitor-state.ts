@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { type CheckResult, resultCauseSchema } from './check-result';
+import { type CheckReport, type CheckResult, resultCauseSchema } from './check-result';
 
 const FAILURE_THRESHOLD = 2;
 
@@ -36,7 +36,10 @@ export const monitorStateSchema = z.object({
   summary: z.string(),
   detail: z.string(),
   cause: resultCauseSchema.nullable(),
-  /** True from the certificate expiry warning until the next `up` result. */
+  /** From the latest result that had one, so it remains during a failure. */
+  expiresAt: z.number().optional(),
+  finalUrl: z.string().optional(),
+  /** True from the expiry warning until a result whose expiry is not near. */
   isWarningSent: z.boolean(),
 });
 export type MonitorState = z.infer<typeof monitorStateSchema>;
@@ -112,9 +115,20 @@ export function applyCheckResult(
       summary: result.summary,
       detail: result.detail,
       cause: result.cause,
-      isWarningSent: state.isWarningSent && status !== 'up',
+      expiresAt: result.expiresAt ?? state.expiresAt,
+      finalUrl: result.finalUrl,
+      isWarningSent: state.isWarningSent && (result.expiresAt === undefined || result.cause === 'expiring'),
     },
   };
+}
+
+export function needsExpiryWarning({ cause, isWarningSent }: MonitorState): boolean {
+  return cause === 'expiring' && !isWarningSent;
+}
+
+/** True when `report` is a first slow answer. The caller checks again and applies only the second result. */
+export function isUnconfirmedSlowReport(state: MonitorState, { outcome, cause }: CheckReport): boolean {
+  return outcome === 'degraded' && cause !== 'expiring' && state.status !== 'degraded';
 }
 
 /** A reported `degraded` is unconfirmed (retrying, late or recovering), so it changes no incident. */

@@ -9,6 +9,8 @@ import { monitorConfigSchema } from './monitor-config';
 import { monitorStateSchema } from './monitor-state';
 
 export const MIN_INTERVAL_SEC = 60;
+export const DOMAIN_INTERVAL_SEC = 24 * 60 * 60;
+const FAILED_DOMAIN_INTERVAL_SEC = 60 * 60;
 export const MAX_INTERVAL_SEC = 366 * 24 * 60 * 60;
 
 export const ALERT_DELAYS_SEC = [0, 60, 300, 900] as const;
@@ -72,10 +74,21 @@ export const SYNC_VALIDITY_MS = getResultValidityMs(MIN_INTERVAL_SEC);
 /**
  * A monitor that is not known to be healthy is retried at the minimum interval. Otherwise one offline moment
  * would skip a daily check, and an incident would escalate long after the target recovered.
+ * A registry limits the rate, so its answers are not retried that often.
  */
-export function getNextCheckAt({ state, intervalSec }: Monitor, now: number): number {
+export function getCheckDelaySec({
+  config,
+  state,
+  intervalSec,
+}: Pick<Monitor, 'config' | 'state' | 'intervalSec'>): number {
+  if (config.type === 'domain' && state.status === 'down') return FAILED_DOMAIN_INTERVAL_SEC;
+  const isHealthy = state.status === 'up' || state.status === 'degraded';
+  return isHealthy || state.cause === 'registry_unavailable' ? intervalSec : MIN_INTERVAL_SEC;
+}
+
+export function getNextCheckAt(monitor: Monitor, now: number): number {
+  const { state } = monitor;
   const wasClockSetBack = state.checkedAt !== null && state.checkedAt > now;
   if (state.checkedAt === null || state.cause === 'cancelled' || wasClockSetBack) return 0;
-  const isHealthy = state.status === 'up' || state.status === 'degraded';
-  return state.checkedAt + (isHealthy ? intervalSec : MIN_INTERVAL_SEC) * SECOND_MS;
+  return state.checkedAt + getCheckDelaySec(monitor) * SECOND_MS;
 }

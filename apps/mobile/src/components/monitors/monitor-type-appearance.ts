@@ -4,6 +4,7 @@ import Braces from 'lucide-react-native/icons/braces';
 import Cable from 'lucide-react-native/icons/cable';
 import Cog from 'lucide-react-native/icons/cog';
 import Container from 'lucide-react-native/icons/container';
+import CalendarClock from 'lucide-react-native/icons/calendar-clock';
 import Globe from 'lucide-react-native/icons/globe';
 import HardDrive from 'lucide-react-native/icons/hard-drive';
 import HeartPulse from 'lucide-react-native/icons/heart-pulse';
@@ -19,6 +20,7 @@ export const MONITOR_TYPE_APPEARANCE: Record<MonitorType, { label: string; icon:
   tcp: { label: 'TCP', icon: Cable },
   ping: { label: 'Ping', icon: Radio },
   tls: { label: 'TLS', icon: ShieldCheck },
+  domain: { label: 'Domain', icon: CalendarClock },
   heartbeat: { label: 'Heartbeat', icon: HeartPulse },
   script: { label: 'Script', icon: Braces },
   disk: { label: 'Disk', icon: HardDrive },

@@ -98,6 +98,7 @@ export const migrations = schemaMigrations({
         ),
         addTableColumns(integrationsTable, ['alertDelaySec', 'flapDampingEnabled']),
         addTableColumns(serversTable, ['jumpServerId']),
+        addTableColumns(incidentsTable, ['evidence']),
         addTableColumns(groupsTable, ['dependsOnMonitorId']),
         addTableColumns(incidentsTable, ['closeReason', 'causeIncidentId', 'suppressedUntil', 'flapState']),
         unsafeExecuteSql('update "monitors" set "flapDampingEnabled" = 1;'),

@@ -1,12 +1,12 @@
 import { type Database, Q } from '@nozbe/watermelondb';
-import type { CheckResult } from '@uptime/core/monitors/check-result';
+import type { CheckResult, TransientReportField } from '@uptime/core/monitors/check-result';
 
 import { deleteInBatches } from '../delete-in-batches';
 import { fetchUncachedRows, type LiveQuery } from '../live-query';
 import { BOOLEAN, NUMBER, OPTIONAL_NUMBER, OPTIONAL_STRING, STRING, type Table } from '../table';
 import { queryMonitor } from './monitors';
 
-export interface StoredResult extends CheckResult {
+export interface StoredResult extends Omit<CheckResult, TransientReportField> {
   id: string;
   monitorId: string;
   /** True when the result changed the monitor's status. An unconfirmed failure does not. */

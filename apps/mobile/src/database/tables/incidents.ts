@@ -12,6 +12,7 @@ export const incidentsTable: Table<PhoneIncident> = {
     parentIncidentId: OPTIONAL_STRING,
     name: STRING,
     detail: STRING,
+    evidence: OPTIONAL_STRING,
     startedAt: NUMBER,
     acknowledgedAt: OPTIONAL_NUMBER,
     resolvedAt: { ...OPTIONAL_NUMBER, isIndexed: true },

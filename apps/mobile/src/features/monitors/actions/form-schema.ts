@@ -1,5 +1,6 @@
 import { optionalNameSchema } from '@uptime/checks/targets/field-schemas';
 import { formatTarget } from '@uptime/checks/targets/format';
+import { DOMAIN_INTERVAL_SEC } from '@uptime/core/monitors/monitor';
 import { type CheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import type { ReadingConfig } from '@uptime/core/monitors/reading-config';
 import { formatReadingTitle } from '@uptime/core/monitors/server-monitors';
@@ -29,6 +30,8 @@ function describeTarget(config: CheckConfig | ReadingConfig): string {
       return `${config.host} ${config.recordType} record`;
     case 'tls':
       return `${formatTarget(config)} certificate`;
+    case 'domain':
+      return `${config.host} domain`;
     case 'tcp':
     case 'ping':
       return formatTarget(config);
@@ -60,7 +63,7 @@ export const monitorFormSchema = z.custom<MonitorFormValues>().transform((values
     name: name === '' && !isInboundConfig(config) ? suggestName(config) : maskUrlSecrets(name),
     config,
     httpSecrets,
-    intervalSec: values.intervalSec,
+    intervalSec: config.type === 'domain' ? DOMAIN_INTERVAL_SEC : values.intervalSec,
     checkLocation: values.checkLocation,
     groupId: values.groupId,
     serverId: values.serverId,

@@ -5,11 +5,14 @@ import { getHostScope, type HostScope } from '@uptime/checks/targets/host-scope'
 import { DNS_PORT, formatEndpoint, formatUrlHost } from '@uptime/core/endpoint';
 import type { AllowedNetworks } from '@uptime/core/monitors/allowed-networks';
 import { PHONE_LOCATION } from '@uptime/core/monitors/check-location';
-import { MIN_INTERVAL_SEC, type Monitor } from '@uptime/core/monitors/monitor';
+import type { JsonCondition } from '@uptime/core/monitors/json-condition';
+import { DOMAIN_INTERVAL_SEC, MIN_INTERVAL_SEC, type Monitor } from '@uptime/core/monitors/monitor';
 import {
   DEFAULT_CERTIFICATE_WARNING_DAYS,
+  DEFAULT_DOMAIN_WARNING_DAYS,
   DEFAULT_EXPECTED_STATUSES,
   DEFAULT_GRACE_SEC,
+  getHttpWarningDays,
   type HttpSecrets,
   type InboundConfig,
   isCheckConfig,
@@ -17,6 +20,7 @@ import {
   type MonitorConfig,
   monitorConfigSchema,
   type MonitorType,
+  type StartTlsMode,
 } from '@uptime/core/monitors/monitor-config';
 import {
   DEFAULT_DISK_THRESHOLD_PERCENT,
@@ -56,6 +60,12 @@ export interface MonitorFormValues extends Pick<
   expectedStatuses: string;
   method: string;
   keyword: string;
+  forbiddenKeyword: string;
+  jsonConditions: JsonCondition[];
+  body: string;
+  /** Empty selects the default. */
+  timeoutSec: string;
+  followsRedirects: boolean;
   headers: string;
   username: string;
   password: string;
@@ -63,7 +73,12 @@ export interface MonitorFormValues extends Pick<
   recordType: string;
   expectedValue: string;
   resolver: string;
+  /** For HTTP, empty turns the warning off. */
   certificateWarningDays: string;
+  /** `auto` decides by the port. */
+  startTls: StartTlsMode | 'auto';
+  serverName: string;
+  domainWarningDays: string;
   /** Applies only while the target's host is `host`. */
   pin: { host: string; fingerprint: string } | null;
   pingToken: string;
@@ -89,6 +104,7 @@ export function isReadingType(type: FormType): type is ReadingConfig['type'] {
 }
 
 export function getDefaultIntervalSec(type: FormType): number {
+  if (type === 'domain') return DOMAIN_INTERVAL_SEC;
   return isInboundType(type) ? DAY_SEC : MIN_INTERVAL_SEC;
 }
 
@@ -117,6 +133,11 @@ export function createFormValues(type: FormType, timeZone = getDeviceTimeZone())
     expectedStatuses: formatExpectedStatuses(DEFAULT_EXPECTED_STATUSES),
     method: 'GET',
     keyword: '',
+    forbiddenKeyword: '',
+    jsonConditions: [],
+    body: '',
+    timeoutSec: '',
+    followsRedirects: true,
     headers: '',
     username: '',
     password: '',
@@ -125,6 +146,9 @@ export function createFormValues(type: FormType, timeZone = getDeviceTimeZone())
     expectedValue: '',
     resolver: '',
     certificateWarningDays: String(DEFAULT_CERTIFICATE_WARNING_DAYS),
+    startTls: 'auto',
+    serverName: '',
+    domainWarningDays: String(DEFAULT_DOMAIN_WARNING_DAYS),
     pin: null,
     pingToken: createToken(),
     graceSec: DEFAULT_GRACE_SEC,
@@ -162,6 +186,11 @@ function convertConfig(config: MonitorConfig): Partial<MonitorFormValues> {
         expectedStatuses: formatExpectedStatuses(config.expectedStatuses),
         method: config.method,
         keyword: config.keyword ?? '',
+        forbiddenKeyword: config.forbiddenKeyword ?? '',
+        jsonConditions: config.jsonConditions ?? [],
+        timeoutSec: String(config.timeoutSec ?? ''),
+        followsRedirects: config.followsRedirects ?? true,
+        certificateWarningDays: String(getHttpWarningDays(config) ?? ''),
         latencyThresholdMs: String(config.latencyThresholdMs ?? ''),
         pin: buildPin(getCheckHost(config), config.pinnedFingerprint),
       };
@@ -185,8 +214,12 @@ function convertConfig(config: MonitorConfig): Partial<MonitorFormValues> {
         address: formatUrlHost(config.host),
         port: String(config.port),
         certificateWarningDays: String(config.certificateWarningDays),
+        startTls: config.startTls ?? 'auto',
+        serverName: config.serverName ?? '',
         pin: buildPin(config.host, config.pinnedFingerprint),
       };
+    case 'domain':
+      return { address: config.host, domainWarningDays: String(config.warningDays) };
     case 'heartbeat':
       return {
         pingToken: config.pingToken,
@@ -230,6 +263,7 @@ export function convertToFormValues(monitor: Monitor, secrets: HttpSecrets | nul
     ...convertConfig(config),
     ...secrets?.credentials,
     headers: formatHeaderLines(secrets?.headers ?? []),
+    body: secrets?.body ?? '',
     networkChoice: host === null ? null : { allowedNetworks, hostScope: getHostScope(host) },
   };
 }

@@ -1,6 +1,8 @@
+import { typedJsonConditionsSchema } from '@uptime/checks/json/json-condition-schema';
 import { DEFAULT_CHECK_TIMEOUT_MS } from '@uptime/checks/shared/check-context';
 import { parsePort } from '@uptime/checks/targets/address-parts';
 import { parseDnsName, parseExpectedDnsValue } from '@uptime/checks/targets/dns';
+import { parseRegistrableDomain } from '@uptime/checks/targets/domain';
 import { parseExpectedStatuses } from '@uptime/checks/targets/expected-statuses';
 import { createTextSchema, unwrapResult } from '@uptime/checks/targets/field-schemas';
 import { parseHeaderLines } from '@uptime/checks/targets/header-lines';
@@ -11,13 +13,18 @@ import { type Endpoint, getUrlEndpoint, HTTPS_PORT } from '@uptime/core/endpoint
 import { parseCronExpression } from '@uptime/core/monitors/cron-schedule';
 import {
   type CheckConfig,
+  DEFAULT_CERTIFICATE_WARNING_DAYS,
+  DEFAULT_TIMEOUT_SEC,
   DNS_RECORD_TYPES,
   HTTP_METHODS,
   type HttpSecrets,
   type InboundConfig,
+  MAX_TIMEOUT_SEC,
+  MAX_WARNING_DAYS,
+  START_TLS_MODES,
 } from '@uptime/core/monitors/monitor-config';
 import type { ReadingConfig } from '@uptime/core/monitors/reading-config';
-import { isValidTimeZone } from '@uptime/core/time';
+import { isValidTimeZone, SECOND_MS } from '@uptime/core/time';
 import type { ParseResult } from '@uptime/core/user-error';
 import { z } from 'zod';
 
@@ -26,7 +33,7 @@ import { READING_SCHEMAS } from './reading-schemas';
 
 /** A slower check has timed out, so a higher threshold would never apply. */
 export const MAX_LATENCY_THRESHOLD_MS = DEFAULT_CHECK_TIMEOUT_MS;
-const MAX_CERTIFICATE_WARNING_DAYS = 365;
+const MAX_BODY_LENGTH = 8192;
 const MAX_KEYWORD_LENGTH = 1000;
 
 export interface MonitorTarget {
@@ -49,6 +56,14 @@ function createOptionalTextSchema<T>(
   return createTextSchema<T | null>((text) => (text.trim() === '' ? acceptValue(null) : parseText(text)));
 }
 
+function parseWarningDays(text: string): ParseResult<number> {
+  return parseInteger(text, 0, MAX_WARNING_DAYS, 'days');
+}
+
+const keywordSchema = z
+  .string()
+  .trim()
+  .max(MAX_KEYWORD_LENGTH, `A keyword can have at most ${MAX_KEYWORD_LENGTH} characters.`);
 const pinSchema = z.custom<MonitorFormValues['pin']>();
 const latencyThresholdSchema = createOptionalTextSchema((text) =>
   parseInteger(text, 1, MAX_LATENCY_THRESHOLD_MS, 'milliseconds'),
@@ -78,34 +93,70 @@ const httpSchema = z
     address: createTextSchema(parseUrl),
     expectedStatuses: createTextSchema(parseExpectedStatuses),
     method: z.enum(HTTP_METHODS, `The method must be one of ${HTTP_METHODS.join(', ')}.`),
-    keyword: z
-      .string()
-      .trim()
-      .max(MAX_KEYWORD_LENGTH, `A keyword can have at most ${MAX_KEYWORD_LENGTH} characters.`),
+    keyword: keywordSchema,
+    forbiddenKeyword: keywordSchema,
+    jsonConditions: typedJsonConditionsSchema,
+    body: z.string().max(MAX_BODY_LENGTH, `A request body can have at most ${MAX_BODY_LENGTH} characters.`),
+    timeoutSec: createOptionalTextSchema((text) => parseInteger(text, 1, MAX_TIMEOUT_SEC, 'seconds')),
+    followsRedirects: z.boolean(),
+    certificateWarningDays: createOptionalTextSchema(parseWarningDays),
     headers: createTextSchema(parseHeaderLines),
     username: z
       .string()
       .trim()
       .regex(/^[^:]*$/, 'A username cannot contain a colon.'),
     password: z.string(),
-    latencyThresholdMs: latencyThresholdSchema,
+    latencyThresholdMs: createOptionalTextSchema((text) =>
+      parseInteger(text, 1, MAX_TIMEOUT_SEC * SECOND_MS, 'milliseconds'),
+    ),
     pin: pinSchema,
   })
-  .refine(({ method, keyword }) => method !== 'HEAD' || keyword === '', {
-    path: ['keyword'],
-    message: 'A HEAD response has no text to search. Use GET, or remove the keyword.',
+  .superRefine((fields, context) => {
+    const addIssue = (name: string, message: string): void =>
+      context.addIssue({ code: 'custom', path: [name], message });
+    const { method } = fields;
+    for (const name of ['keyword', 'forbiddenKeyword'] as const) {
+      if (method === 'HEAD' && fields[name] !== '')
+        addIssue(name, 'A HEAD response has no text to search. Use GET, or remove the keyword.');
+    }
+    if (method === 'HEAD' && fields.jsonConditions.length > 0)
+      addIssue('method', 'A HEAD response has no JSON. Use GET, or remove the conditions.');
+    if ((method === 'GET' || method === 'HEAD') && fields.body.trim() !== '')
+      addIssue('body', `A ${method} request has no body. Use POST, or remove the body.`);
+    if (fields.forbiddenKeyword !== '' && fields.keyword.includes(fields.forbiddenKeyword))
+      addIssue('forbiddenKeyword', 'The required text contains this, so no response could pass.');
+    const timeoutSec = fields.timeoutSec ?? DEFAULT_TIMEOUT_SEC;
+    if ((fields.latencyThresholdMs ?? 0) > timeoutSec * SECOND_MS)
+      addIssue(
+        'latencyThresholdMs',
+        `Enter at most ${timeoutSec * SECOND_MS}. A slower check has timed out.`,
+      );
   })
-  .transform(({ address, keyword, headers, username, password, pin, ...fields }): MonitorTarget => {
+  .transform(({ address, headers, username, password, body, pin, ...fields }): MonitorTarget => {
     const { url } = address;
     const credentials =
       address.credentials ?? (username === '' && password === '' ? null : { username, password });
-    const hasSecrets = credentials !== null || headers.length > 0;
+    const hasBody = body.trim() !== '';
+    const hasSecrets = credentials !== null || headers.length > 0 || hasBody;
     const pinnedFingerprint = url.startsWith('https:')
       ? getPinnedFingerprint(pin, getUrlEndpoint(url).host)
       : null;
+    const { keyword, forbiddenKeyword, jsonConditions, timeoutSec, ...otherFields } = fields;
+    const { followsRedirects, certificateWarningDays, ...requiredFields } = otherFields;
     return {
-      config: { ...fields, url, keyword: keyword === '' ? null : keyword, hasSecrets, pinnedFingerprint },
-      httpSecrets: hasSecrets ? { credentials, headers } : null,
+      config: {
+        ...requiredFields,
+        url,
+        keyword: keyword === '' ? null : keyword,
+        hasSecrets,
+        pinnedFingerprint,
+        ...(forbiddenKeyword !== '' && { forbiddenKeyword }),
+        ...(jsonConditions.length > 0 && { jsonConditions }),
+        ...(timeoutSec !== null && timeoutSec !== DEFAULT_TIMEOUT_SEC && { timeoutSec }),
+        ...(!followsRedirects && { followsRedirects }),
+        ...(certificateWarningDays !== DEFAULT_CERTIFICATE_WARNING_DAYS && { certificateWarningDays }),
+      },
+      httpSecrets: hasSecrets ? { credentials, headers, ...(hasBody && { body }) } : null,
     };
   });
 
@@ -146,16 +197,39 @@ const tlsSchema = z
   .object({
     type: z.literal('tls'),
     ...endpointFields,
-    certificateWarningDays: createTextSchema((text) =>
-      parseInteger(text, 0, MAX_CERTIFICATE_WARNING_DAYS, 'days'),
-    ),
+    certificateWarningDays: createTextSchema(parseWarningDays),
+    startTls: z.enum([...START_TLS_MODES, 'auto']),
+    serverName: createOptionalTextSchema(parseHost),
     pin: pinSchema,
   })
-  .transform(({ type, certificateWarningDays, pin, ...fields }, context): MonitorTarget => {
-    const endpoint = combineEndpoint(fields, context, HTTPS_PORT);
-    const pinnedFingerprint = getPinnedFingerprint(pin, endpoint.host);
-    return { config: { type, ...endpoint, certificateWarningDays, pinnedFingerprint }, httpSecrets: null };
-  });
+  .transform(
+    ({ type, certificateWarningDays, startTls, serverName, pin, ...fields }, context): MonitorTarget => {
+      const endpoint = combineEndpoint(fields, context, HTTPS_PORT);
+      const pinnedFingerprint = getPinnedFingerprint(pin, endpoint.host);
+      return {
+        config: {
+          type,
+          ...endpoint,
+          certificateWarningDays,
+          pinnedFingerprint,
+          ...(startTls !== 'auto' && { startTls }),
+          ...(serverName !== null && serverName !== endpoint.host && { serverName }),
+        },
+        httpSecrets: null,
+      };
+    },
+  );
+
+const domainSchema = z
+  .object({
+    type: z.literal('domain'),
+    address: createTextSchema(parseRegistrableDomain),
+    domainWarningDays: createTextSchema(parseWarningDays),
+  })
+  .transform(({ type, address, domainWarningDays }): MonitorTarget => ({
+    config: { type, host: address, warningDays: domainWarningDays },
+    httpSecrets: null,
+  }));
 
 const heartbeatSchema = z
   .object({
@@ -179,6 +253,7 @@ const { http, ...otherSchemas } = {
   tcp: tcpSchema,
   ping: pingSchema,
   tls: tlsSchema,
+  domain: domainSchema,
   heartbeat: heartbeatSchema,
   script: scriptSchema,
   ...READING_SCHEMAS,

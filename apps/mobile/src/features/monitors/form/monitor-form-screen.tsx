@@ -27,6 +27,7 @@ import { type InitialForm, loadMonitorForm, type MonitorFormParameters } from '.
 import { saveMonitorForm } from '../actions/save-form';
 import { AlertsSection } from './alerts-section';
 import { DNS_SECTION } from './dns-section';
+import { DOMAIN_SECTION } from './domain-section';
 import { PING_SECTION, TCP_SECTION, TLS_SECTION } from './host-sections';
 import { HTTP_SECTION } from './http-section';
 import { HEARTBEAT_SECTION, PushUrl, SCRIPT_SECTION } from './inbound-sections';
@@ -44,6 +45,7 @@ const SECTIONS_BY_TYPE: Record<FormType, TypeSection> = {
   tcp: TCP_SECTION,
   ping: PING_SECTION,
   tls: TLS_SECTION,
+  domain: DOMAIN_SECTION,
   heartbeat: HEARTBEAT_SECTION,
   script: SCRIPT_SECTION,
   disk: DISK_SECTION,

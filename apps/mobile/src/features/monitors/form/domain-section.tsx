@@ -1,0 +1,26 @@
+import type { ReactNode } from 'react';
+
+import { FormTextField } from '../../../components/form-text-field';
+import { AddressField, SuggestedNameField } from './common-fields';
+import type { TypeSection } from './type-section';
+
+function DomainRows(): ReactNode {
+  return (
+    <>
+      <AddressField label="Domain" placeholder="example.com" />
+      <FormTextField
+        name="domainWarningDays"
+        kind="number"
+        label="Warn this many days before expiry"
+        hasNextField
+      />
+      <SuggestedNameField />
+    </>
+  );
+}
+
+export const DOMAIN_SECTION: TypeSection = {
+  title: 'Target',
+  footer: 'Asks the domain’s registry once a day when the registration ends.',
+  Rows: DomainRows,
+};
