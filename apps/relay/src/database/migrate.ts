@@ -9,6 +9,7 @@ import { addAlertDamping } from './migrations/0005-alert-damping';
 import { addDeliveryColumns } from './migrations/0006-alert-delivery';
 import { addUnknownStatus } from './migrations/0007-unknown-status';
 import { addLargeResponseFlag } from './migrations/0008-large-responses';
+import { createContactTables } from './migrations/0010-contacts';
 
 const MIGRATIONS: Record<string, Migration> = {
   '0001-initial-schema': { up: createInitialSchema },
@@ -19,6 +20,7 @@ const MIGRATIONS: Record<string, Migration> = {
   '0006-alert-delivery': { up: addDeliveryColumns },
   '0007-unknown-status': { up: addUnknownStatus },
   '0008-large-responses': { up: addLargeResponseFlag },
+  '0010-contacts': { up: createContactTables },
 };
 
 /** Kysely holds an advisory lock while it migrates, so several instances can start together. */

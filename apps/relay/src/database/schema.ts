@@ -2,11 +2,15 @@ import type { Alert } from '@uptime/core/alerting/alert';
 import type { AlertPolicy } from '@uptime/core/alerting/alert-policy';
 import type { Incident } from '@uptime/core/alerting/incident';
 import type { LiveActivityState } from '@uptime/core/alerting/live-activity';
+import type { ContactRule } from '@uptime/core/contacts/contact';
+import type { ContactEvent, ContactMessage } from '@uptime/core/contacts/contact-message';
+import type { ContactState } from '@uptime/core/contacts/contact-plan';
 import type { Heartbeat } from '@uptime/core/monitors/heartbeat';
 import type { ProviderId } from '@uptime/core/monitors/integration';
 import type { TimeRange } from '@uptime/core/monitors/maintenance-window';
 import type { Absence } from '@uptime/core/monitors/monitor-config';
 import type { IncidentTransition } from '@uptime/core/monitors/monitor-state';
+import type { ContactAttempt } from '@uptime/core/relay/contacts';
 import type { ApnsEnvironment } from '@uptime/core/relay/device';
 import type { ObservedMonitor, RelayIntegrationConfig } from '@uptime/core/relay/integration-protocol';
 import type { AlertSettings } from '@uptime/core/relay/alert-settings';
@@ -56,9 +60,17 @@ export interface AlertPolicyRow extends MonitorKey {
   deferredUntil: number | null;
 }
 
+export interface ContactProgress {
+  states: ContactState[];
+  /** True from an undelivered push until the next evaluation. */
+  isPushUndelivered: boolean;
+}
+
 export interface IncidentRow extends Incident {
   deviceId: number;
-  /** Time of the next alert. */
+  /** Null unless the incident is an unresolved root of which a contact was or will be told. */
+  contactProgress: ContactProgress | null;
+  /** Time of the next alert or message to a contact. */
   dueAt: number | null;
   updatedAt: number;
 }
@@ -79,6 +91,31 @@ interface OutboxTable {
   dueAt: number;
 }
 export type OutboxRow = Selectable<OutboxTable>;
+
+/** `id` is the relay's own, and changes with the target. */
+interface ContactTable extends ContactRule {
+  deviceId: number;
+  /** The phone's id. */
+  publicId: string;
+  encryptedTarget: string;
+  lastAttempt: ContactAttempt | null;
+  /** Time of the next attempt, or the end of the lease while an instance sends a message. */
+  availableAt: Generated<number>;
+}
+export type ContactRow = Selectable<ContactTable>;
+
+interface ContactOutboxTable {
+  id: Generated<number>;
+  contactId: string;
+  incidentId: string;
+  event: ContactEvent;
+  /** Null once it is delivered. */
+  message: ContactMessage | null;
+  createdAt: number;
+  failureCount: Generated<number>;
+  deliveredAt: number | null;
+}
+export type ContactOutboxRow = Selectable<ContactOutboxTable>;
 
 /** Integration ids are unique only within a device. */
 export interface IntegrationKey {
@@ -159,6 +196,11 @@ export interface Tables {
   alertPolicies: AlertPolicyRow;
   incidents: IncidentTable;
   outbox: OutboxTable;
+  contacts: ContactTable;
+  contactOutbox: ContactOutboxTable;
+  contactRateLimits: { key: string; windowEndAt: number; requestCount: number };
+  /** The incidents whose contacts are told at once by the next job step. */
+  undeliveredPushes: { deviceId: number; incidentId: string };
   liveActivities: LiveActivityTable;
   /** One row. */
   deadlineScan: { scannedAt: number | null };

@@ -2,6 +2,7 @@ import { compareUrgencies } from '@uptime/core/alerting/alert';
 import type { Receipt } from '@uptime/core/relay/incidents';
 
 import { updateAlertTime } from '../database/alert-subjects';
+import { recordUndeliveredPushes } from '../database/contacts';
 import { markDelivered, markUndelivered } from '../database/incidents';
 import { updateIntegration } from '../database/integrations';
 import {
@@ -41,8 +42,23 @@ function storeAlertForSync({ database, clock }: RelayContext, row: OutboxRow): P
   return updateIntegration(database, getIntegrationKey(row), values);
 }
 
-/** Stops the retries, and leaves the alert to the phone's next sync. */
+/** Ends the contacts' delay for the failures among `rows`, which must be of the device `deviceId`. */
+function escalateToContacts(
+  { database }: RelayContext,
+  deviceId: number,
+  rows: readonly OutboxRow[],
+): Promise<void> {
+  const failureRows = rows.filter(({ alert }) => alert.hasIncidentActions);
+  return recordUndeliveredPushes(
+    database,
+    deviceId,
+    failureRows.flatMap(({ alert }) => alert.data.incidentId ?? []),
+  );
+}
+
+/** Stops the retries, and leaves the alert to the contacts and the phone's next sync. */
 export async function storeUndeliveredAlert(context: RelayContext, row: OutboxRow): Promise<void> {
+  await escalateToContacts(context, row.deviceId, [row]);
   await storeAlertForSync(context, row);
   await deleteAlerts(context.database, [row]);
 }
@@ -63,7 +79,10 @@ export async function storeFailure(
     PUSH_RETRY_DELAYS_MS[row.failureCount] ?? BACKLOG_RETRY_DELAY_MS,
     Math.min(failure.retryAfterMs ?? 0, MAX_RETRY_AFTER_MS),
   );
-  return scheduleRetries(database, [row, ...waitingRows], clock.now() + delayMs);
+  const failedRows = [row, ...waitingRows];
+  const backlogRows = failedRows.filter(({ failureCount }) => failureCount + 1 >= BACKLOG_FAILURE_COUNT);
+  await escalateToContacts(context, row.deviceId, backlogRows);
+  return scheduleRetries(database, failedRows, clock.now() + delayMs);
 }
 
 /** After a retried alert has reached the user, silences the rest of the backlog and spaces the next reminder. */

@@ -6,11 +6,14 @@ import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
 import { applyDependencies } from '@uptime/core/alerting/dependencies';
 import { getMemberIncidents, type Incident } from '@uptime/core/alerting/incident';
 import { applyTransitions, type MonitorTransition } from '@uptime/core/alerting/incident-transitions';
+import { isSameJson } from '@uptime/core/edits';
 import { getMaintenanceEndAt } from '@uptime/core/monitors/maintenance-window';
 
 import type { DeferredTransition } from '../database/alert-policies';
+import type { AddressedMessage } from '../database/contact-outbox';
 import type { DeviceAlert } from '../database/outbox';
-import type { AlertPolicyRow, IncidentRow, MonitorKey } from '../database/schema';
+import type { AlertPolicyRow, ContactProgress, IncidentRow, MonitorKey } from '../database/schema';
+import { evaluateContacts } from './evaluate-contacts';
 import { replaceInternalIds } from './internal-ids';
 import type { DeviceSnapshot } from './load-snapshots';
 
@@ -19,6 +22,7 @@ export interface IncidentChanges {
   incidents: IncidentRow[];
   deferredTransitions: DeferredTransition[];
   alerts: DeviceAlert[];
+  contactMessages: AddressedMessage[];
   /** Of the incidents that ended without a recovery alert. Their unsent alerts are obsolete. */
   cancelledCollapseIds: string[];
   /** The monitors whose change can affect a dependent outside the snapshot's groups. */
@@ -90,13 +94,19 @@ function advanceIncident(
   relatedIncidents: readonly Incident[],
   policies: AlertPolicies,
   now: number,
-): { alert: Alert | null; incident: Incident; dueAt: number | null } {
+): { alert: Alert | null; incident: Incident; dueAt: number } {
   const plan = planNextAlert(previous, relatedIncidents, policies, now);
   const isDue = plan !== null && plan.dueAt <= now;
   const incident = isDue ? plan.alertedIncident : previous;
   const nextPlan = isDue ? planNextAlert(incident, relatedIncidents, policies, now) : plan;
   const dueAt = Math.min(nextPlan?.dueAt ?? Infinity, getCauseEndAt(incident, relatedIncidents));
-  return { alert: isDue ? plan.alert : null, incident, dueAt: dueAt === Infinity ? null : dueAt };
+  return { alert: isDue ? plan.alert : null, incident, dueAt };
+}
+
+/** Returns the earliest of `alertDueAt` and the contacts' next messages, or null when nothing follows. */
+function getNextDueAt(alertDueAt: number, progress: ContactProgress | null): number | null {
+  const dueAt = Math.min(alertDueAt, ...(progress?.states ?? []).map((state) => state.dueAt ?? Infinity));
+  return dueAt === Infinity ? null : dueAt;
 }
 
 function indexIncidents<T extends Incident>(incidents: readonly T[]): Map<string, T> {
@@ -148,19 +158,30 @@ export function evaluateIncidents(snapshot: DeviceSnapshot, now: number): Incide
     linkedIncidents.length === 0
       ? []
       : [...changedMonitorIds, ...snapshot.transitions.map(({ monitorId }) => monitorId)];
+  const incidents = results.map(({ incident }) => incident);
+  const contacts = evaluateContacts(
+    snapshot,
+    { incidents, unresolvedById: attributedById, relatedById, policies },
+    now,
+  );
+  const changedRows = results.flatMap(({ incident, dueAt: alertDueAt }) => {
+    const stored = storedById.get(incident.id);
+    const contactProgress = contacts.progressById.get(incident.id) ?? null;
+    const dueAt = getNextDueAt(alertDueAt, contactProgress);
+    const isUnchanged =
+      incident === stored && dueAt === stored.dueAt && isSameJson(contactProgress, stored.contactProgress);
+    return isUnchanged ? [] : [{ deviceId, ...incident, contactProgress, dueAt, updatedAt: now }];
+  });
   const recoveredIds = new Set(recoveryAlerts.map(({ data }) => data.incidentId));
   return {
     deviceId,
-    incidents: results
-      .filter(
-        ({ incident, dueAt }) => changedIds.has(incident.id) || dueAt !== storedById.get(incident.id)?.dueAt,
-      )
-      .map(({ incident, dueAt }) => ({ deviceId, ...incident, dueAt, updatedAt: now })),
+    incidents: changedRows,
     deferredTransitions: updateDeferredTransitions(snapshot.policyRows, transitions, now),
     alerts: [...recoveryAlerts, ...results.flatMap(({ alert }) => alert ?? [])].map((alert) => ({
       deviceId,
       alert: replaceInternalIds(alert, incidentsById, snapshot.integrationIds),
     })),
+    contactMessages: contacts.messages,
     cancelledCollapseIds: changedIncidents
       .filter(
         ({ id, parentIncidentId, resolvedAt }) =>

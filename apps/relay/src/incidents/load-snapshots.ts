@@ -2,10 +2,11 @@ import { FLAP_WINDOW_MS } from '@uptime/core/alerting/flapping';
 import type { MonitorTransition } from '@uptime/core/alerting/incident-transitions';
 
 import { loadAlertPolicies } from '../database/alert-policies';
+import { listContacts } from '../database/contacts';
 import { countDeviceWorkloads } from '../database/due-incidents';
 import { loadRecentIncidents, loadRelatedIncidents } from '../database/incidents';
 import { loadLinkedIncidents } from '../database/linked-incidents';
-import type { AlertPolicyRow, Database, IncidentRow, MonitorKey } from '../database/schema';
+import type { AlertPolicyRow, ContactRow, Database, IncidentRow, MonitorKey } from '../database/schema';
 import { type IntegrationIds, loadIntegrationIds } from './internal-ids';
 
 /** Devices share a batch only while their unresolved incidents and deferred transitions stay within this count. */
@@ -28,6 +29,7 @@ export interface DeviceSnapshot {
   /** The last resolved incidents of the monitors that can open one, and of the dependencies. */
   recentIncidents: IncidentRow[];
   integrationIds: IntegrationIds;
+  contacts: ContactRow[];
 }
 
 export interface DeviceBatch {
@@ -65,9 +67,11 @@ function listDependencyKeys(policyRows: readonly AlertPolicyRow[]): MonitorKey[]
 
 /** A group's recovery alert also names the members that have already recovered. */
 function listAlertedKeys(incidents: readonly IncidentRow[]): MonitorKey[] {
-  return incidents.flatMap(({ deviceId, alertedMonitorIds }) =>
-    alertedMonitorIds.map((monitorId) => ({ deviceId, monitorId })),
-  );
+  return incidents.flatMap(({ deviceId, alertedMonitorIds, contactProgress }) => {
+    const states = contactProgress?.states ?? [];
+    const notifiedIds = states.flatMap((state) => (state.phase === 'waiting' ? [] : state.monitorIds));
+    return [...alertedMonitorIds, ...notifiedIds].map((monitorId) => ({ deviceId, monitorId }));
+  });
 }
 
 /** Returns the distinct `keys` that are not in `excludedKeys`. */
@@ -103,6 +107,7 @@ export async function loadSnapshots(
 
   const deviceIds = [...new Set(keys.map(({ deviceId }) => deviceId))];
   const getIntegrationIds = await loadIntegrationIds(transaction, deviceIds);
+  const contacts = await listContacts(transaction, deviceIds);
   return deviceIds.map((deviceId) => {
     const isOfDevice = (row: { deviceId: number }): boolean => row.deviceId === deviceId;
     return {
@@ -114,6 +119,7 @@ export async function loadSnapshots(
       linkedPolicyRows: linkedPolicyRows.filter(isOfDevice),
       recentIncidents: recentIncidents.filter(isOfDevice),
       integrationIds: getIntegrationIds(deviceId),
+      contacts: contacts.filter(isOfDevice),
     };
   });
 }

@@ -1,6 +1,7 @@
 import { getReportedTransition, type ReportedStatus } from '@uptime/core/monitors/monitor-state';
 
 import { deleteAlertPolicies, saveDeferredTransitions } from '../database/alert-policies';
+import { enqueueContactMessages } from '../database/contact-outbox';
 import { deleteMonitorIncidents, saveIncidents } from '../database/incidents';
 import { markDependentsDue } from '../database/linked-incidents';
 import { markLiveActivitiesDue } from '../database/live-activities';
@@ -37,6 +38,7 @@ async function evaluateMonitors(
     ({ id }) => id,
   );
   const alerts = changes.flatMap((change) => change.alerts);
+  const contactMessages = changes.flatMap((change) => change.contactMessages);
   const deviceIds = snapshots.map(({ deviceId }) => deviceId);
   await saveIncidents(transaction, incidents);
   await saveDeferredTransitions(transaction, deferredTransitions);
@@ -45,6 +47,7 @@ async function evaluateMonitors(
     await cancelFailureAlerts(transaction, deviceId, cancelledCollapseIds);
   }
   await enqueueAlerts(transaction, alerts, now);
+  await enqueueContactMessages(transaction, contactMessages, now);
   await markLiveActivitiesDue(transaction, deviceIds, now);
 }
 

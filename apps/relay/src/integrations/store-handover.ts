@@ -24,6 +24,7 @@ function buildIncidentRow(
     alertedMonitorIds: monitorId !== null && isAnnounced ? [monitorId] : [],
     resolvedAt: null,
     closeReason: null,
+    contactProgress: null,
     dueAt: null,
     updatedAt: now,
   };

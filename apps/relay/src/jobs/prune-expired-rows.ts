@@ -1,5 +1,7 @@
 import { INACTIVE_DEVICE_RETENTION_MS, RESOLVED_INCIDENT_RETENTION_MS } from '@uptime/core/relay/limits';
 
+import { deleteOldDeliveries } from '../database/contact-outbox';
+import { deleteExpiredRateLimits } from '../database/contacts';
 import {
   deleteInactiveDevices,
   deleteOutagesAndTransfers,
@@ -16,6 +18,8 @@ export async function pruneExpiredRows({ database, clock }: RelayContext): Promi
   const deviceCutoffAt = clock.now() - INACTIVE_DEVICE_RETENTION_MS;
   const incidentCount = await deleteResolvedIncidents(database, incidentCutoffAt, INCIDENT_BATCH_SIZE);
   const deviceCount = await deleteInactiveDevices(database, deviceCutoffAt, DEVICE_BATCH_SIZE);
+  const deliveryCount = await deleteOldDeliveries(database, incidentCutoffAt, INCIDENT_BATCH_SIZE);
+  await deleteExpiredRateLimits(database, clock.now());
   await deleteOutagesAndTransfers(database, deviceCutoffAt);
-  return incidentCount + deviceCount;
+  return incidentCount + deliveryCount + deviceCount;
 }

@@ -2,7 +2,9 @@ import { HOUR_MS } from '@uptime/core/time';
 
 import type { RelayContext } from '../runtime/context';
 import { deliverAlerts } from './deliver-alerts';
+import { deliverContactMessages } from './deliver-contact-messages';
 import { enqueueDueAlerts } from './enqueue-due-alerts';
+import { escalateUndeliveredPushes } from './escalate-undelivered-pushes';
 import { expireDeadlines } from './expire-deadlines';
 import { pollIntegrations, pollLargeIntegrations } from './poll-integrations';
 import { pruneExpiredRows } from './prune-expired-rows';
@@ -41,6 +43,14 @@ export const JOBS: readonly Job[] = [
   { name: 'enqueue_due_alerts', runStep: enqueueDueAlerts, intervalMs: 500, maxConcurrency: 1 },
   { name: 'retry_alerts', runStep: retryAlerts, intervalMs: 200, maxConcurrency: 64 },
   DELIVERY_JOB,
+  {
+    name: 'escalate_undelivered_pushes',
+    runStep: escalateUndeliveredPushes,
+    intervalMs: 500,
+    maxConcurrency: 1,
+  },
+  // Its steps overlap, so that a contact that does not answer delays no other.
+  { name: 'deliver_contact_messages', runStep: deliverContactMessages, intervalMs: 250, maxConcurrency: 64 },
   { name: 'sync_live_activities', runStep: syncLiveActivities, intervalMs: 500, maxConcurrency: 4 },
   { name: 'prune_expired_rows', runStep: pruneExpiredRows, intervalMs: HOUR_MS, maxConcurrency: 1 },
 ];

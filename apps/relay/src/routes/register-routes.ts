@@ -7,6 +7,7 @@ import type { Database } from '../database/schema';
 import type { RelayConfig } from '../environment/config';
 import type { RelayContext } from '../runtime/context';
 import { registerAppLinkRoutes } from './app-links';
+import { registerContactRoutes } from './contacts';
 import { registerDeviceRoutes } from './device';
 import { limitUploadsInFlight, serializeDeviceWrites } from './device-isolation';
 import { registerHealthRoutes } from './health';
@@ -72,6 +73,7 @@ export async function registerRoutes(
     registerMonitorRoutes(appScope, context);
     registerIntegrationRoutes(appScope, context);
     registerIncidentRoutes(appScope, context);
+    registerContactRoutes(appScope, context);
     registerAppLinkRoutes(appScope, config);
   });
 }

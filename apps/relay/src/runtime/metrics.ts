@@ -5,6 +5,7 @@ export interface Metrics {
   registry: Registry;
   pings: Counter;
   pushes: Counter<'outcome'>;
+  contactMessages: Counter<'outcome'>;
   polls: Counter<'outcome'>;
   publicUrlProbes: Counter<'outcome'>;
   jobFailures: Counter<'job_name'>;
@@ -19,6 +20,12 @@ export function createMetrics(): Metrics {
     pushes: new Counter({
       name: 'relay_pushes_total',
       help: 'Push attempts by outcome.',
+      labelNames: ['outcome'],
+      registers,
+    }),
+    contactMessages: new Counter({
+      name: 'relay_contact_messages_total',
+      help: 'Attempts to send a message to a contact, by outcome.',
       labelNames: ['outcome'],
       registers,
     }),
