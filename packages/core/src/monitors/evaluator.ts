@@ -41,6 +41,11 @@ export function isRemoteCheck(monitor: ConfiguredMonitor): boolean {
   return hasCheckLocation(monitor) && isRelayMonitor(monitor);
 }
 
+/** True for a monitor that the relay itself checks now. */
+export function isRelayCheck(monitor: ConfiguredMonitor): boolean {
+  return hasCheckLocation(monitor) && getActiveLocation(monitor).kind === 'relay';
+}
+
 /** True for one of the user's own monitors that the phone checks. */
 export function isPhoneMonitor(monitor: ConfiguredMonitor): boolean {
   return isOwnMonitor(monitor) && getEvaluator(monitor, []) === 'phone';

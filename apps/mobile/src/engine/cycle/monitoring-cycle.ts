@@ -14,10 +14,12 @@ import {
 } from '../delivery/app-failures';
 import { retryProfileWarning } from '../geofences/geofence-events';
 import { activateUnmonitoredProfiles } from '../geofences/sync-geofences';
+import { continueHistoryRebuild } from '../history/rebuild-history';
 import { pruneHistory } from '../history/retention';
 import { activateCompletedPurchase } from '../plan/verify-plan';
 import { syncIntegrations } from '../polling/sync-integrations';
 import { retryRelayDeletion } from '../relay/device-deletion';
+import { downloadCheckHistory } from '../relay/download-check-history';
 import { syncWithRelay, uploadPendingChanges } from '../relay/relay-sync';
 import { deleteUnreferencedSecrets } from '../secrets/secrets';
 import { migrateMonitorUrls, migrateUrlSecrets } from '../secrets/url-migration';
@@ -52,7 +54,10 @@ export async function runMonitoringCycle(services: Services, signal?: AbortSigna
   if (!signal?.aborted) await awaitAndReportErrors(services, [clearRecoveredFailures(services)]);
   await awaitAndReportErrors(services, [publishChanges(services), uploadPendingChanges(services)]);
   if (signal?.aborted) return;
+  // After the statuses are published, because weeks of history take a while.
+  await awaitAndReportErrors(services, [downloadCheckHistory(services, signal)]);
   await awaitAndReportErrors(services, [
+    continueHistoryRebuild(services),
     pruneHistory(services),
     migrateUrlSecrets(services),
     deleteUnreferencedSecrets(services),

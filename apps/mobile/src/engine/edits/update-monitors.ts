@@ -13,7 +13,9 @@ import { buildEditUpdate } from '../monitors/edit-updates';
 import type { AppChange } from '../monitors/store-changes';
 import { isDesiredStateAccepted } from '../relay/relay-sync';
 import { createToken } from '../runtime/random-ids';
+import { buildMovedIncidentChanges } from './moved-incidents';
 import { assertValidDependencies } from './validate-dependencies';
+import { assertValidLocations } from './validate-locations';
 
 /** Call it inside a transaction. */
 export async function buildEditUpdates(
@@ -25,8 +27,10 @@ export async function buildEditUpdates(
   const context = await loadStatusContext(services);
   const now = services.clock.now();
   const updates = monitors.map((monitor) => buildEditUpdate(monitor, getFields(monitor), context, now));
-  await assertValidDependencies(services.database, { monitors: updates.map(({ monitor }) => monitor) });
-  return updates;
+  const editedMonitors = updates.map(({ monitor }) => monitor);
+  await assertValidLocations(services.database, editedMonitors);
+  await assertValidDependencies(services.database, { monitors: editedMonitors });
+  return [...updates, ...(await buildMovedIncidentChanges(services, updates))];
 }
 
 export async function updateMonitors(

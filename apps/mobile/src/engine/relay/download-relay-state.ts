@@ -1,8 +1,10 @@
 import type { Alert } from '@uptime/core/alerting/alert';
 import { getIncidentState, getMemberIncidents, type PhoneIncident } from '@uptime/core/alerting/incident';
 import { refreshFailureAlert } from '@uptime/core/alerting/late-alerts';
-import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
+import { isRemoteCheck } from '@uptime/core/monitors/evaluator';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
+import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
+import type { CheckStatus } from '@uptime/core/relay/checks';
 import { incidentListResponseSchema, type Receipt, type RelayIncident } from '@uptime/core/relay/incidents';
 import { getMonitorsResponseSchema, type InboundMonitorStatus } from '@uptime/core/relay/monitors';
 import { z } from 'zod';
@@ -18,6 +20,7 @@ import { defineSetting, putSetting, querySetting } from '../../database/tables/s
 import { type Change, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { loadIncidentPolicies } from '../context/alert-policies';
+import { isUncheckedOnRelay } from '../context/coverage';
 import { PUSHES_RELIABLE_UNTIL_SETTING } from '../context/relay-status';
 import { loadStatusContext, RELAY_SYNCED_AT_SETTING } from '../context/status-context';
 import { awaitAndReportErrors } from '../delivery/app-failures';
@@ -26,6 +29,7 @@ import { updateIncidentAlerts } from '../incidents/incident-alerts';
 import { PENDING_ACKNOWLEDGEMENTS_SETTING } from '../incidents/pending-responses';
 import { buildQueuedRecoveryAlerts } from '../incidents/recovery-alerts';
 import { type MonitorUpdate, storeChanges } from '../monitors/store-changes';
+import { buildCheckStatusUpdates } from './check-updates';
 import {
   buildInboundUpdate,
   buildReportedState,
@@ -35,8 +39,8 @@ import {
 } from './inbound-monitor-updates';
 import { mergeRelayIncidents } from './merge-incidents';
 import { sendReceipts, sendRelayRequest } from './relay-client';
-import { CONFLICTING_MONITOR_IDS_SETTING, INCIDENT_CURSOR_SETTING } from './relay-settings';
-import { hasRejectedUpload } from './upload-records';
+import { CONFLICTING_MONITOR_IDS_SETTING, INCIDENT_CURSOR_SETTING, UPLOADED_CHECKS_SETTING } from './relay-settings';
+import { deleteUploadRecord, hasRejectedUpload, MONITORS_UPLOAD_KEY } from './upload-records';
 
 /** By incident id, the `undeliveredAt` of the failed push that the phone has shown in its place. */
 const SHOWN_PUSH_TIMES_SETTING = defineSetting('shownPushTimes', z.record(z.string(), z.number()), {});
@@ -117,7 +121,7 @@ function getPushesReliableUntil(
   return relayIncidents.some(({ isUndelivered }) => isUndelivered) ? now : null;
 }
 
-async function buildMonitorUpdates(
+async function buildInboundUpdates(
   services: Services,
   monitors: readonly Monitor[],
   statuses: readonly InboundMonitorStatus[],
@@ -136,7 +140,7 @@ async function buildMonitorUpdates(
 
   const unlistedState = hasRejectedUpload(services) ? REJECTED_STATE : undefined;
   const dueEntries = monitors
-    .filter((monitor) => isRelayMonitor(monitor) && isMonitorActive(monitor))
+    .filter((monitor) => isInboundConfig(monitor.config) && isMonitorActive(monitor))
     .flatMap((monitor) => {
       const reportedState = statesById.get(monitor.id) ?? unlistedState;
       return reportedState && isUpdateDue(monitor.state, reportedState, now)
@@ -160,12 +164,26 @@ async function buildMonitorUpdates(
   return updates;
 }
 
+/** A check that the relay lacks without a known refusal is uploaded again, which restores it or gives the reason. */
+async function buildCheckUpdates(
+  services: Services,
+  monitors: readonly Monitor[],
+  statuses: readonly CheckStatus[],
+): Promise<MonitorUpdate[]> {
+  const listedIds = new Set(statuses.map(({ id }) => id));
+  const checks = monitors.filter((monitor) => isRemoteCheck(monitor) && isMonitorActive(monitor));
+  if (checks.some((monitor) => !listedIds.has(monitor.id) && !isUncheckedOnRelay(monitor)))
+    deleteUploadRecord(services, MONITORS_UPLOAD_KEY);
+  const uploadedChecks = await querySetting(services.database, UPLOADED_CHECKS_SETTING).fetch();
+  return buildCheckStatusUpdates(checks, statuses, uploadedChecks);
+}
+
 /** Stores the relay's statuses and incidents, with the cursor, in one transaction. Rejects with `RelayError`. */
 export async function downloadRelayState(services: Services): Promise<void> {
   const { database, clock } = services;
   const cursor = await querySetting(database, INCIDENT_CURSOR_SETTING).fetch();
   // The statuses come first, so that the incidents include that of every monitor that is down.
-  const { monitors: statuses } = await sendRelayRequest(
+  const { monitors: statuses, checks: checkStatuses } = await sendRelayRequest(
     services,
     { method: 'GET', path: '/monitors' },
     getMonitorsResponseSchema,
@@ -188,7 +206,8 @@ export async function downloadRelayState(services: Services): Promise<void> {
     receipts = shownPushes.receipts;
     return [
       ...shownPushes.changes,
-      ...(await buildMonitorUpdates(services, monitors, statuses, incidents)),
+      ...(await buildInboundUpdates(services, monitors, statuses, incidents)),
+      ...(await buildCheckUpdates(services, monitors, checkStatuses)),
       ...incidents.map((incident) => putRow(incidentsTable, incident)),
       putSetting(INCIDENT_CURSOR_SETTING, nextCursor),
       putSetting(

@@ -1,6 +1,3 @@
-import { hmac } from '@noble/hashes/hmac.js';
-import { sha256 } from '@noble/hashes/sha2.js';
-import { bytesToHex, utf8ToBytes } from '@noble/hashes/utils.js';
 import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
 import { isActiveOnRelay } from '@uptime/core/monitors/evaluator';
 import type { Integration } from '@uptime/core/monitors/integration';
@@ -22,12 +19,12 @@ import type { Services } from '../../services/services';
 import { loadAlertPolicies, loadIntegrationPolicy } from '../context/alert-policies';
 import { convertToObservedMonitor, fetchExternalMonitors } from '../integrations/external-monitors';
 import { querySyncState } from '../integrations/sync-state';
-import { getDeviceUuid } from '../secrets/device-uuid';
 import { readCredentials } from '../secrets/provider-credentials';
 import { readSecret } from '../secrets/secrets';
 import { sendRelayRequest } from './relay-client';
 import type { RelayItem } from './relay-settings';
-import { buildAlertSettings, loadDependencyReferences } from './upload-monitors';
+import { computeFingerprint } from './fingerprints';
+import { buildAlertSettings, loadDependencyReferences } from './uploaded-fields';
 
 type SharedConnection = Pick<PutIntegrationRequest, 'baseUrl' | 'apiKey' | 'username' | 'pinnedFingerprint'>;
 
@@ -141,18 +138,11 @@ export async function buildIntegrationItem(
   integrationId: string,
   { baseUrl, apiKey, username, webhookToken, ...settings }: PutIntegrationRequest,
 ): Promise<RelayItem> {
-  const hmacKey = utf8ToBytes(await getDeviceUuid(services));
-
-  function computeFingerprint(values: (string | undefined)[]): string | null {
-    if (values.every((value) => value === undefined)) return null;
-    return bytesToHex(hmac(sha256, hmacKey, utf8ToBytes(JSON.stringify(values))));
-  }
-
   return {
     id: integrationId,
     name: settings.name,
-    keyFingerprint: computeFingerprint([baseUrl, apiKey, username]),
-    urlFingerprint: computeFingerprint([webhookToken]),
+    keyFingerprint: await computeFingerprint(services, [baseUrl, apiKey, username]),
+    urlFingerprint: await computeFingerprint(services, [webhookToken]),
     settingsFingerprint: JSON.stringify(settings),
   };
 }

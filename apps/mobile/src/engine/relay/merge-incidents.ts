@@ -64,12 +64,21 @@ function applyRelayIncident(
     // The relay knows a locked monitor as paused.
     closeReason: closeReason && (incident.closeReason ?? (monitor?.isLocked ? 'locked' : closeReason)),
     causeIncidentId: relayIncident.causeIncidentId ?? null,
+    failedAt: relayIncident.failedAt ?? incident.failedAt,
+    unobservedMs: relayIncident.unobservedMs ?? incident.unobservedMs,
     suppressedUntil: relayIncident.suppressedUntil ?? null,
     flapState: relayIncident.flapState ?? null,
     alertedAt,
     alertedMonitorIds: alertedAt === null || monitor === undefined ? [] : [monitor.id],
     wasAlertCritical: relayIncident.wasAlertCritical ?? false,
   };
+}
+
+/** The relay continues an incident until it learns that its monitor has left, which can be long after the move. */
+function closeAtMove(incident: PhoneIncident, monitor: Monitor | undefined): PhoneIncident {
+  const movedAt = monitor?.historyCursor?.endAt ?? null;
+  if (movedAt === null || (incident.resolvedAt !== null && incident.resolvedAt <= movedAt)) return incident;
+  return { ...incident, resolvedAt: Math.max(movedAt, incident.startedAt), closeReason: 'moved' };
 }
 
 /** Omits the incidents of deleted monitors, and a new group incident that has no other child. */
@@ -82,7 +91,7 @@ function convertRelayIncidents(
     const monitor = findMonitor(relayIncident);
     if (monitor === undefined && !isGroupIncident(relayIncident)) return [];
     const incident = storedById.get(relayIncident.incidentId) ?? createRelayIncident(relayIncident, monitor);
-    return [applyRelayIncident(incident, relayIncident, monitor)];
+    return [closeAtMove(applyRelayIncident(incident, relayIncident, monitor), monitor)];
   });
   const relatedById = indexRelatedIncidents(incidents);
   return incidents.flatMap((incident) => {

@@ -1,3 +1,4 @@
+import { monitorConfigSchema } from '@uptime/core/monitors/monitor-config';
 import { z } from 'zod';
 
 import { defineSetting } from '../../database/tables/settings';
@@ -31,6 +32,18 @@ export const ACCEPTED_INTEGRATIONS_SETTING = defineSetting(
   z.array(relayItemSchema),
   [],
 );
+
+const uploadedCheckItemSchema = relayItemSchema.extend({
+  /** As the monitor's row held it, with a masked URL. */
+  config: monitorConfigSchema,
+});
+export type UploadedCheckItem = z.infer<typeof uploadedCheckItemSchema>;
+
+/** The checks of the last upload that the relay has answered, whether it accepted or refused them. */
+export const UPLOADED_CHECKS_SETTING = defineSetting('uploadedChecks', z.array(uploadedCheckItemSchema), []);
+
+/** By monitor id, why its last move was refused. The monitor has stayed at its previous location. */
+export const REFUSED_MOVES_SETTING = defineSetting('refusedMoves', z.record(z.string(), z.string()), {});
 
 const unsentChangeSchema = z.object({
   /** The id of a monitor or an integration, deleted or not. For `acknowledgement` and `mute`, of an incident. */

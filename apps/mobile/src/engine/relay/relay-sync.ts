@@ -9,6 +9,7 @@ import { applyPendingMutes, PENDING_ACKNOWLEDGEMENTS_SETTING } from '../incident
 import { runCoalesced, runExclusive } from '../runtime/concurrency';
 import { sendPendingTransfer } from './device-transfer';
 import { downloadCapabilities } from './download-capabilities';
+import { downloadFinalHistory } from './download-check-history';
 import { downloadRelayState } from './download-relay-state';
 import { RelayError, sendRelayCommand } from './relay-client';
 import { runRelaySession } from './relay-session';
@@ -26,6 +27,7 @@ type ExchangeMode = 'upload' | 'sync';
 
 /** Returns true when the uploads can have changed a status or an incident. */
 async function uploadConfiguration(services: Services): Promise<boolean> {
+  await downloadFinalHistory(services);
   const haveMonitorsChanged = await uploadMonitors(services);
   const hasHandover = await uploadIntegrations(services);
   return haveMonitorsChanged || hasHandover;

@@ -5,6 +5,7 @@ import { applyChanges } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { PENDING_ACKNOWLEDGEMENTS_SETTING, PENDING_MUTES_SETTING } from '../incidents/pending-responses';
 import { runCoalesced } from '../runtime/concurrency';
+import { buildCheckItems, loadDesiredChecks } from './desired-checks';
 import { buildIntegrationItem, loadRelayConfig } from './integration-requests';
 import { RELAY_STATUS_SETTING } from '../context/relay-status';
 import {
@@ -12,6 +13,7 @@ import {
   type RelayItem,
   UNSENT_CHANGES_SETTING,
   type UnsentChange,
+  UPLOADED_CHECKS_SETTING,
   UPLOADED_INTEGRATION_IDS_SETTING,
 } from './relay-settings';
 import { loadDesiredMonitors, UPLOADED_MONITORS_SETTING, uploadedMonitorSchema } from './upload-monitors';
@@ -62,7 +64,12 @@ function compareItems(
 async function listMonitorChanges(services: Services): Promise<UnsentChange[]> {
   const desiredMonitors = await loadDesiredMonitors(services);
   const acceptedMonitors = await querySetting(services.database, UPLOADED_MONITORS_SETTING).fetch();
-  return compareItems(desiredMonitors.map(buildMonitorItem), acceptedMonitors.map(buildMonitorItem));
+  const desiredChecks = await buildCheckItems(services, (await loadDesiredChecks(services)).checks);
+  const uploadedChecks = await querySetting(services.database, UPLOADED_CHECKS_SETTING).fetch();
+  return compareItems(
+    [...desiredMonitors.map(buildMonitorItem), ...desiredChecks],
+    [...acceptedMonitors.map(buildMonitorItem), ...uploadedChecks],
+  );
 }
 
 async function listIntegrationChanges(services: Services): Promise<UnsentChange[]> {

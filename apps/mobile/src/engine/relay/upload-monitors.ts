@@ -1,21 +1,30 @@
-import type { AlertPolicies, AlertPolicy } from '@uptime/core/alerting/alert-policy';
-import { isSameOutage } from '@uptime/core/alerting/outages';
-import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
-import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { type InboundConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
-import { type AlertSettings, type MonitorReference } from '@uptime/core/relay/alert-settings';
+import { MAX_RELAY_CHECK_COUNT, MAX_RELAY_CHECK_COUNT_PER_HOST } from '@uptime/core/relay/limits';
 import { type InboundMonitorInput, putMonitorsResponseSchema } from '@uptime/core/relay/monitors';
 import { z } from 'zod';
 
-import { queryUnresolvedIncidents } from '../../database/tables/incidents';
-import { queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
+import { queryMonitors } from '../../database/tables/monitors';
 import { defineSetting, putSetting, querySetting } from '../../database/tables/settings';
 import { applyChanges } from '../../database/transaction';
 import type { Services } from '../../services/services';
-import { loadAlertPolicies } from '../context/alert-policies';
-import { isRelayFailure, sendRelayRequest } from './relay-client';
-import { CONFLICTING_MONITOR_IDS_SETTING } from './relay-settings';
-import { sendIfChanged } from './upload-records';
+import { buildRefusal, NO_RELAY_CHECKS_REFUSAL } from './check-sources';
+import {
+  buildCheckItems,
+  type CheckRefusal,
+  type DesiredCheck,
+  type DesiredChecks,
+  loadDesiredChecks,
+} from './desired-checks';
+import { isRelayFailure, type RelayError, sendRelayRequest } from './relay-client';
+import { CONFLICTING_MONITOR_IDS_SETTING, UPLOADED_CHECKS_SETTING } from './relay-settings';
+import { settleChecks } from './settle-checks';
+import { MONITORS_UPLOAD_KEY, sendIfChanged } from './upload-records';
+import { loadUploadedFields, type UploadedFields } from './uploaded-fields';
+
+const INVALID_CHECK_REFUSAL = buildRefusal('The relay did not accept its settings');
+const EXCESS_CHECK_REFUSAL = buildRefusal(
+  `The relay checks at most ${MAX_RELAY_CHECK_COUNT} monitors for one phone, and ${MAX_RELAY_CHECK_COUNT_PER_HOST} on one host`,
+);
 
 /** The other fields are only compared with those of the next upload. */
 export const uploadedMonitorSchema = z.looseObject({
@@ -31,120 +40,128 @@ export const UPLOADED_MONITORS_SETTING = defineSetting(
   [],
 );
 
-/** Returns, by monitor id, the reference by which the relay knows each dependency in `policies`. */
-export async function loadDependencyReferences(
-  { database }: Services,
-  policies: AlertPolicies,
-): Promise<ReadonlyMap<string | null, MonitorReference>> {
-  const ids = new Set([...policies.values()].flatMap(({ dependsOnMonitorId }) => dependsOnMonitorId ?? []));
-  if (ids.size === 0) return new Map();
-  return new Map(
-    (await queryMonitorsById(database, [...ids]).fetch()).map(({ id, config }) => [
-      id,
-      config.type === 'external'
-        ? { integrationId: config.integrationId, remoteId: config.remoteId }
-        : { monitorId: id },
-    ]),
-  );
-}
-
-export function buildAlertSettings(policy: AlertPolicy): AlertSettings {
-  return {
-    isCritical: policy.isCritical,
-    notificationsEnabled: policy.notificationsEnabled,
-    escalationEnabled: policy.escalationEnabled,
-    alertDelaySec: policy.alertDelaySec,
-    flapDampingEnabled: policy.flapDampingEnabled,
-    mutedUntil: policy.mutedUntil,
-    maintenanceWindows: policy.maintenanceSchedules,
-  };
-}
-
-function buildInboundMonitor(
-  monitor: Monitor,
-  config: InboundConfig,
-  policy: AlertPolicy,
-): InboundMonitorInput {
+function buildInboundMonitor(fields: UploadedFields, config: InboundConfig): InboundMonitorInput {
   const cron = config.type === 'heartbeat' ? config.cron : null;
   return {
-    id: monitor.id,
+    ...fields,
     type: config.type,
-    name: monitor.name,
     pingToken: config.pingToken,
-    intervalSec: monitor.intervalSec,
     graceSec: config.graceSec,
     cronExpression: cron?.expression,
     timeZone: cron?.timeZone,
-    groupId: policy.group?.id,
-    groupName: policy.group?.name,
-    isPaused: !isMonitorActive(monitor),
-    ...buildAlertSettings(policy),
   };
 }
 
-/**
- * Returns the audible alerts of the phone's open incidents, by group id. It omits an outage that the relay has
- * reported, because the phone's alert may then have been passive in favor of the relay's.
- */
-async function loadGroupAlerts({
-  database,
-}: Services): Promise<Map<string | null, AlertPolicy['groupAlert']>> {
-  const roots = (await queryUnresolvedIncidents(database).fetch()).filter(
-    ({ groupId, parentIncidentId }) => groupId !== null && parentIncidentId === null,
-  );
-  return new Map(
-    roots
-      .filter(({ owner, acknowledgedAt }) => owner === 'phone' && acknowledgedAt === null)
-      .filter(({ alertedAt, flapState }) => alertedAt !== null && flapState !== 'alerted')
-      .filter((root) => !roots.some((otherRoot) => isSameOutage(root, otherRoot)))
-      .map(({ groupId, startedAt, wasAlertCritical }) => [
-        groupId,
-        { startedAt, isCritical: wasAlertCritical },
-      ]),
-  );
-}
-
 export async function loadDesiredMonitors(services: Services): Promise<InboundMonitorInput[]> {
-  const monitors = (await queryMonitors(services.database).fetch()).filter(isRelayMonitor);
-  if (monitors.length === 0) return [];
-  const policies = await loadAlertPolicies(services, monitors);
-  const references = await loadDependencyReferences(services, policies);
-  const groupAlerts = await loadGroupAlerts(services);
-  return monitors.flatMap((monitor) => {
-    const policy = policies.get(monitor.id);
-    if (policy === undefined || !isInboundConfig(monitor.config)) return [];
-    return {
-      ...buildInboundMonitor(monitor, monitor.config, policy),
-      dependsOn: references.get(policy.dependsOnMonitorId),
-      groupAlert: groupAlerts.get(monitor.groupId),
-    };
+  const monitors = (await queryMonitors(services.database).fetch()).filter(({ config }) =>
+    isInboundConfig(config),
+  );
+  const fieldsById = await loadUploadedFields(services, monitors);
+  return monitors.flatMap(({ id, config }) => {
+    const fields = fieldsById.get(id);
+    return fields !== undefined && isInboundConfig(config) ? buildInboundMonitor(fields, config) : [];
   });
 }
 
-/** When the relay rejects single monitors, it uploads the others before it rejects with that `RelayError`. */
-async function putMonitors(services: Services, monitors: InboundMonitorInput[]): Promise<void> {
+function findInvalidPath(error: RelayError, listName: string, index: number): string[] | undefined {
+  return error.invalidFields.find(([name, position]) => name === listName && Number(position) === index);
+}
+
+/** The relay names a whole entry when it exceeds a limit, and otherwise a field of it. */
+function listRejectedChecks(error: RelayError, checks: readonly DesiredCheck[]): CheckRefusal[] {
+  return checks.flatMap(({ monitor, location }, index) => {
+    const path = findInvalidPath(error, 'checks', index);
+    if (path === undefined) return [];
+    return { monitor, location, refusal: path.length > 2 ? INVALID_CHECK_REFUSAL : EXCESS_CHECK_REFUSAL };
+  });
+}
+
+/**
+ * Returns the checks that the relay has not accepted. When it rejects single entries, the others are uploaded without
+ * them. After a rejected heartbeat or script, `onRejection` gets the `RelayError`.
+ */
+async function putMonitors(
+  services: Services,
+  monitors: InboundMonitorInput[],
+  checks: readonly DesiredCheck[],
+  onRejection: (error: RelayError) => void,
+): Promise<CheckRefusal[]> {
   try {
-    const request = { method: 'PUT', path: '/monitors', body: { monitors } } as const;
-    const { conflictingMonitorIds } = await sendRelayRequest(services, request, putMonitorsResponseSchema);
+    const body = { monitors, checks: checks.map(({ entry }) => entry) };
+    const { conflictingMonitorIds, refusedChecks } = await sendRelayRequest(
+      services,
+      { method: 'PUT', path: '/monitors', body },
+      putMonitorsResponseSchema,
+    );
     await applyChanges(services.database, [
       putSetting(CONFLICTING_MONITOR_IDS_SETTING, conflictingMonitorIds),
       putSetting(UPLOADED_MONITORS_SETTING, monitors),
     ]);
+    return checks.flatMap(({ monitor, location }) => {
+      if (refusedChecks === undefined) return { monitor, location, refusal: NO_RELAY_CHECKS_REFUSAL };
+      const message = refusedChecks.find(({ id }) => id === monitor.id)?.message;
+      return message === undefined ? [] : { monitor, location, refusal: buildRefusal(message) };
+    });
   } catch (error) {
     if (!isRelayFailure(error, 'rejected')) throw error;
-    const invalidIndexes = error.invalidFields.map(([, index]) => Number(index));
-    const otherMonitors = monitors.filter((_monitor, index) => !invalidIndexes.includes(index));
-    if (otherMonitors.length < monitors.length) await putMonitors(services, otherMonitors);
-    throw error;
+    const otherMonitors = monitors.filter((_monitor, index) => !findInvalidPath(error, 'monitors', index));
+    const otherChecks = checks.filter((_check, index) => !findInvalidPath(error, 'checks', index));
+    if (otherMonitors.length < monitors.length) onRejection(error);
+    else if (otherChecks.length === checks.length) throw error;
+    const otherRefusals = await putMonitors(services, otherMonitors, otherChecks, onRejection);
+    return [...listRejectedChecks(error, checks), ...otherRefusals];
   }
+}
+
+/** Rejects with the `RelayError` of a rejected heartbeat or script, after it has uploaded everything else. */
+async function sendMonitors(
+  services: Services,
+  monitors: InboundMonitorInput[],
+  { checks, refusals }: DesiredChecks,
+): Promise<void> {
+  const rejections: RelayError[] = [];
+  const relayRefusals = await putMonitors(services, monitors, checks, (error) => rejections.push(error));
+  const refusedIds = new Set(relayRefusals.map(({ monitor }) => monitor.id));
+  await applyChanges(services.database, [
+    putSetting(UPLOADED_CHECKS_SETTING, await buildCheckItems(services, checks)),
+  ]);
+  await settleChecks(services, {
+    checks: checks.filter(({ monitor }) => !refusedIds.has(monitor.id)),
+    refusals: [...refusals, ...relayRefusals],
+  });
+  if (rejections[0] !== undefined) throw rejections[0];
+}
+
+async function uploadDesiredState(services: Services): Promise<{ isChanged: boolean; hasMoves: boolean }> {
+  const { database } = services;
+  const monitors = await loadDesiredMonitors(services);
+  const desiredChecks = await loadDesiredChecks(services);
+  const { checks, refusals } = desiredChecks;
+  const entryCount =
+    monitors.length +
+    checks.length +
+    (await querySetting(database, UPLOADED_MONITORS_SETTING).fetch()).length +
+    (await querySetting(database, UPLOADED_CHECKS_SETTING).fetch()).length;
+  const movingIds = [...checks, ...refusals].flatMap(({ monitor }) =>
+    monitor.previousCheckLocation === null ? [] : monitor.id,
+  );
+  // A move and a refusal are settled with the relay's answer, even when they leave the request as it was.
+  const desiredState = {
+    monitors,
+    checks: checks.map(({ entry }) => entry),
+    refusals: refusals.map(({ monitor, refusal }) => [monitor.id, monitor.config, refusal]),
+    movingIds,
+  };
+  const isSent = await sendIfChanged(services, MONITORS_UPLOAD_KEY, desiredState, () =>
+    sendMonitors(services, monitors, desiredChecks),
+  );
+  return { isChanged: isSent && entryCount > 0, hasMoves: movingIds.length > 0 };
 }
 
 /** Returns true when the upload can have changed the status or the incident of a stored monitor. */
 export async function uploadMonitors(services: Services): Promise<boolean> {
-  const monitors = await loadDesiredMonitors(services);
-  const previousMonitors = await querySetting(services.database, UPLOADED_MONITORS_SETTING).fetch();
-  const isChanged = await sendIfChanged(services, 'monitors', monitors, () =>
-    putMonitors(services, monitors),
-  );
-  return isChanged && (monitors.length > 0 || previousMonitors.length > 0);
+  const { isChanged, hasMoves } = await uploadDesiredState(services);
+  // An accepted move changes which dependencies apply, and a refused one returns to its previous location.
+  if (hasMoves) await uploadDesiredState(services);
+  return isChanged;
 }

@@ -10,6 +10,13 @@ interface UploadRecord {
 // The records are not stored. Every launch registers, and a relay that has lost its data accepts that silently.
 const getUploadRecords = defineRuntimeState(() => new Map<string, UploadRecord>());
 
+export const MONITORS_UPLOAD_KEY = 'monitors';
+
+/** Makes the next upload send `key` again. */
+export function deleteUploadRecord(services: Services, key: string): void {
+  getUploadRecords(services).delete(key);
+}
+
 /** Makes the next upload send everything. */
 export function clearUploadRecords(services: Services): void {
   getUploadRecords(services).clear();

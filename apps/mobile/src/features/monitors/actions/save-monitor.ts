@@ -7,6 +7,7 @@ import {
   isNetworkAllowed,
   type WifiNetwork,
 } from '@uptime/core/monitors/allowed-networks';
+import { getActiveLocation, RELAY_LOCATION } from '@uptime/core/monitors/check-location';
 import { isOwnMonitor, type Monitor, monitorSchema } from '@uptime/core/monitors/monitor';
 import {
   canPinCertificate,
@@ -29,6 +30,7 @@ import { commitChanges } from '../../../engine/commit/commit-changes';
 import { getPlan } from '../../../engine/context/plan';
 import { buildEditUpdates } from '../../../engine/edits/update-monitors';
 import { assertValidDependencies } from '../../../engine/edits/validate-dependencies';
+import { assertValidLocations } from '../../../engine/edits/validate-locations';
 import { createId } from '../../../engine/runtime/random-ids';
 import { extractUrlSecret, unmaskConfig } from '../../../engine/secrets/http-secrets';
 import type { SecretEntry } from '../../../engine/secrets/secrets';
@@ -102,6 +104,7 @@ export async function createMonitors(
     async () => {
       const currentCount = (await queryMonitors(database).fetch()).filter(isOwnMonitor).length;
       assertWithinLimit(await getPlan(services), 'monitors', currentCount, drafts.length);
+      await assertValidLocations(database, monitors);
       await assertValidDependencies(database, { monitors });
       return [...otherChanges, ...monitors.map((row) => putRow(monitorsTable, row))];
     },
@@ -191,6 +194,8 @@ export async function editMonitor(
         const storedConfig = await unmaskConfig(services, monitorId, stored.config);
         const config = mergeConfig(storedConfig, initial.config, edited.config);
         fields.config = monitorConfigSchema.parse(extractUrlSecret(config).config);
+        // The relay continues during a move away from it, but the user has not consented to share the new secrets.
+        if (getActiveLocation(stored).kind === 'relay') fields.previousCheckLocation = RELAY_LOCATION;
       }
       return buildEditUpdates(services, [monitorId], () => fields);
     },

@@ -1,4 +1,4 @@
-import { isPhoneMonitor } from '@uptime/core/monitors/evaluator';
+import { isPhoneMonitor, isRelayCheck } from '@uptime/core/monitors/evaluator';
 import { isMonitorActive } from '@uptime/core/monitors/monitor';
 import { isVisiblyAbsent } from '@uptime/providers/absence';
 import { router } from 'expo-router';
@@ -37,7 +37,7 @@ export function MonitorActions({
 
   const tiles: ActionTile[] = [];
   if (isMonitorActive(monitor)) {
-    const label = isPhoneMonitor(monitor) ? 'Check now' : 'Refresh';
+    const label = isPhoneMonitor(monitor) || isRelayCheck(monitor) ? 'Check now' : 'Refresh';
     tiles.push({ label, icon: RefreshCw, onPress: checkAction.run, isLoading: checkAction.isRunning });
   }
   if (config.type !== 'external' && !isLocked)

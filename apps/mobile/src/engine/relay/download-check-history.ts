@@ -1,0 +1,132 @@
+import { isRemoteCheck } from '@uptime/core/monitors/evaluator';
+import { MIN_INTERVAL_SEC, type Monitor } from '@uptime/core/monitors/monitor';
+import { type CheckHistory, checkHistoryResponseSchema } from '@uptime/core/relay/checks';
+import { CHECK_HISTORY_RETENTION_MS } from '@uptime/core/relay/limits';
+import { HOUR_MS, SECOND_MS } from '@uptime/core/time';
+
+import { queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
+import { querySetting } from '../../database/tables/settings';
+import { yieldToEventLoop } from '../../database/yield-to-event-loop';
+import type { Services } from '../../services/services';
+import { queryEffectiveWindows } from '../context/dependencies';
+import { hasRelaySyncFailed, RELAY_STATUS_SETTING } from '../context/relay-status';
+import { buildRowUpdate } from '../monitors/edit-updates';
+import { storeChanges } from '../monitors/store-changes';
+import { runCoalesced } from '../runtime/concurrency';
+import { buildCheckHistoryUpdate } from './check-updates';
+import { downloadRelayState } from './download-relay-state';
+import { isUnknownRoute, RelayError, sendRelayRequest } from './relay-client';
+import { runWithRelayLock } from './relay-session';
+
+// A page is parsed and stored in one task, so these bound how long the UI waits.
+const MAX_PAGE_HOUR_COUNT = 400;
+const MAX_PAGE_MONITOR_COUNT = 50;
+// A response that the relay has cut short spans many checks, so a smaller step means that nothing is left.
+const MIN_PAGE_DURATION_MS = MIN_INTERVAL_SEC * SECOND_MS;
+
+function getCursorTime({ historyCursor }: Monitor): number {
+  return historyCursor?.since ?? 0;
+}
+
+function hasLeftRelay({ historyCursor }: Monitor): boolean {
+  return historyCursor !== null && historyCursor.endAt !== null;
+}
+
+/** Returns the time up to which the relay is known to have history. A pause resets `checkedAt`. */
+function getTargetTime({ historyCursor, state }: Monitor): number {
+  return historyCursor?.endAt ?? Math.max(state.checkedAt ?? 0, state.statusChangedAt ?? 0);
+}
+
+function hasMissingHistory(monitor: Monitor): boolean {
+  return isRemoteCheck(monitor) && getCursorTime(monitor) < getTargetTime(monitor);
+}
+
+/** Returns the first of `monitors`, and as many more as fit a page. */
+function selectPage(monitors: readonly Monitor[], now: number): Monitor[] {
+  const page: Monitor[] = [];
+  let hourCount = 0;
+  for (const monitor of monitors.slice(0, MAX_PAGE_MONITOR_COUNT)) {
+    const startAt = Math.max(getCursorTime(monitor), monitor.createdAt, now - CHECK_HISTORY_RETENTION_MS);
+    hourCount += Math.max(0, now - startAt) / HOUR_MS;
+    if (page.length > 0 && hourCount > MAX_PAGE_HOUR_COUNT) break;
+    page.push(monitor);
+  }
+  return page;
+}
+
+async function requestHistories(services: Services, monitors: readonly Monitor[]): Promise<CheckHistory[]> {
+  const body = { monitors: monitors.map((monitor) => ({ id: monitor.id, since: getCursorTime(monitor) })) };
+  try {
+    const request = { method: 'POST', path: '/checks/history', body } as const;
+    return (await sendRelayRequest(services, request, checkHistoryResponseSchema)).monitors;
+  } catch (error) {
+    if (isUnknownRoute(error)) return [];
+    throw error;
+  }
+}
+
+/** Stores one response, and returns the ids among `monitorIds` that need another request. */
+async function downloadPage(services: Services, monitorIds: readonly string[]): Promise<string[]> {
+  const { database, clock } = services;
+  const monitors = await queryMonitorsById(database, monitorIds).fetch();
+  const page = selectPage(monitors, clock.now());
+  const histories = page.length === 0 ? [] : await requestHistories(services, page);
+  if (histories.length === 0) return [];
+  const historiesById = new Map(histories.map((history) => [history.id, history]));
+  const requestedTimesById = new Map(page.map((monitor) => [monitor.id, getCursorTime(monitor)]));
+
+  await storeChanges(services, async () => {
+    const windows = await queryEffectiveWindows(database).fetch();
+    return (await queryMonitorsById(database, [...historiesById.keys()]).fetch()).flatMap((monitor) => {
+      const history = historiesById.get(monitor.id);
+      // A restore or a move during the request replaces the cursor.
+      if (history === undefined || getCursorTime(monitor) !== requestedTimesById.get(monitor.id)) return [];
+      return buildCheckHistoryUpdate(monitor, history, windows);
+    });
+  });
+  await yieldToEventLoop();
+
+  function isComplete(monitor: Monitor): boolean {
+    const until = historiesById.get(monitor.id)?.until;
+    if (until === undefined) return false;
+    return until >= getTargetTime(monitor) || until - getCursorTime(monitor) < MIN_PAGE_DURATION_MS;
+  }
+  return monitors.filter((monitor) => !isComplete(monitor)).map(({ id }) => id);
+}
+
+/**
+ * Downloads the incidents and the history of the monitors that have left the relay, which deletes both with the next
+ * upload. The caller must hold the relay lock. Rejects with `RelayError`.
+ */
+export async function downloadFinalHistory(services: Services): Promise<void> {
+  const { database } = services;
+  const monitorIds = (await queryMonitors(database).fetch()).filter(hasLeftRelay).map(({ id }) => id);
+  if (monitorIds.length === 0) return;
+  await downloadRelayState(services);
+  let remainingIds = monitorIds;
+  while (remainingIds.length > 0) remainingIds = await downloadPage(services, remainingIds);
+  await storeChanges(services, async () =>
+    (await queryMonitorsById(database, monitorIds).fetch())
+      .filter(hasLeftRelay)
+      .map((monitor) => buildRowUpdate({ ...monitor, historyCursor: null })),
+  );
+}
+
+/**
+ * Downloads what the phone lacks of the history of the relay's and the servers' checks, up to their synced statuses.
+ * Each page commits with its cursor, so an abort or an unreachable relay only ends the download early.
+ */
+export function downloadCheckHistory(services: Services, signal?: AbortSignal): Promise<void> {
+  const { database } = services;
+  return runCoalesced(services, 'downloadCheckHistory', async () => {
+    if (hasRelaySyncFailed(await querySetting(database, RELAY_STATUS_SETTING).fetch())) return;
+    let remainingIds = (await queryMonitors(database).fetch()).filter(hasMissingHistory).map(({ id }) => id);
+    try {
+      // The lock is taken for each page, so that an upload does not wait for weeks of history.
+      while (remainingIds.length > 0 && !signal?.aborted)
+        remainingIds = await runWithRelayLock(services, () => downloadPage(services, remainingIds));
+    } catch (error) {
+      if (!(error instanceof RelayError)) throw error;
+    }
+  });
+}
