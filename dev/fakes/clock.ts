@@ -1,3 +1,4 @@
+import { getDeviceTimeZone } from '@uptime/core/time';
 import type { Clock } from '@uptime/mobile/src/services/clock';
 
 export interface FakeClock extends Clock {
@@ -5,12 +6,14 @@ export interface FakeClock extends Clock {
   advanceTime(durationMs: number): void;
   /** Changes the time of day by `offsetMs`, as a user does. No time passes for timers. */
   shiftTime(offsetMs: number): void;
+  setTimeZone(timeZone: string): void;
   getTimerCount(): number;
 }
 
 export function createFakeClock(startAt: number): FakeClock {
   const timers = new Set<{ dueAt: number; callback: () => void }>();
   let now = startAt;
+  let currentTimeZone: string | null = null;
 
   function advanceTime(durationMs: number): void {
     now += durationMs;
@@ -21,6 +24,10 @@ export function createFakeClock(startAt: number): FakeClock {
 
   return {
     now: () => now,
+    getTimeZone: () => (currentTimeZone ??= getDeviceTimeZone()),
+    setTimeZone(timeZone) {
+      currentTimeZone = timeZone;
+    },
     advanceTime,
     shiftTime(offsetMs) {
       now += offsetMs;

@@ -1,22 +1,20 @@
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
-import type { StatusPeriod } from '@uptime/core/history/uptime';
+import type { StatusPeriod } from '@uptime/core/history/status-period';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { MonitorState } from '@uptime/core/monitors/monitor-state';
 import { DAY_MS, HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
-import { dailyTotalsTable } from '@uptime/mobile/src/database/tables/daily-totals';
 import { groupsTable } from '@uptime/mobile/src/database/tables/groups';
-import { hourlyAggregatesTable } from '@uptime/mobile/src/database/tables/hourly-aggregates';
 import { incidentsTable } from '@uptime/mobile/src/database/tables/incidents';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
-import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
+import { putRow, runTransaction } from '@uptime/mobile/src/database/transaction';
 import { PLAN_SETTING } from '@uptime/mobile/src/engine/context/plan';
 import { RELAY_SYNCED_AT_SETTING } from '@uptime/mobile/src/engine/context/status-context';
-import { addToDailyTotals } from '@uptime/mobile/src/engine/history/history-changes';
+import { buildHistoryChanges } from '@uptime/mobile/src/engine/history/history-changes';
 import type { Services } from '@uptime/mobile/src/services/services';
 
 import { buildIncident, START_AT } from '../builders';
-import { buildSampleAggregates, type SampleHistory } from './sample-history';
+import { buildSampleAddition, type SampleHistory } from './sample-history';
 import { buildUpState, SAMPLE_GROUPS, SAMPLE_MONITORS } from './sample-monitors';
 
 const OUTAGE_AT = START_AT - 6 * MINUTE_MS - 42 * SECOND_MS;
@@ -113,22 +111,17 @@ function buildSampleHistory({ id, state }: Monitor, incidents: PhoneIncident[]):
   return { hourCount, problemPeriods, gapHourOffsets: id === 'nas' ? [14, 15] : [] };
 }
 
-function seedMonitors(
-  { database }: Services,
-  monitors: Monitor[],
-  incidents: PhoneIncident[],
-): Promise<void> {
-  const aggregates = monitors
+function seedMonitors(services: Services, monitors: Monitor[], incidents: PhoneIncident[]): Promise<void> {
+  const additions = monitors
     .filter(({ isPaused }) => !isPaused)
-    .flatMap((monitor) => buildSampleAggregates(monitor, buildSampleHistory(monitor, incidents)));
-  return applyChanges(database, [
+    .map((monitor) => buildSampleAddition(monitor, buildSampleHistory(monitor, incidents)));
+  return runTransaction(services.database, async () => [
     putSetting(PLAN_SETTING, 'pro'),
     putSetting(RELAY_SYNCED_AT_SETTING, START_AT),
     ...SAMPLE_GROUPS.map((group) => putRow(groupsTable, group)),
     ...monitors.map((monitor) => putRow(monitorsTable, monitor)),
     ...incidents.map((incident) => putRow(incidentsTable, incident)),
-    ...aggregates.map((aggregate) => putRow(hourlyAggregatesTable, aggregate)),
-    ...addToDailyTotals([], aggregates, 1).map((total) => putRow(dailyTotalsTable, total)),
+    ...(await buildHistoryChanges(services, additions)),
   ]);
 }
 

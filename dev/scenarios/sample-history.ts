@@ -1,8 +1,8 @@
-import { createHourlyAggregate, type HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
-import { splitPeriod, type StatusPeriod, sumDurations } from '@uptime/core/history/uptime';
+import { clipPeriods, type StatusPeriod } from '@uptime/core/history/status-period';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import { getBucketStart, HOUR_MS } from '@uptime/core/time';
+import type { MonitorAddition } from '@uptime/mobile/src/engine/history/history-changes';
 
 import { START_AT } from '../builders';
 
@@ -14,29 +14,28 @@ export interface SampleHistory {
   gapHourOffsets: number[];
 }
 
-export function buildSampleAggregates(
+export function buildSampleAddition(
   monitor: Monitor,
   { hourCount, problemPeriods, gapHourOffsets }: SampleHistory,
-): HourlyAggregate[] {
-  const problemBuckets = problemPeriods.flatMap((period) => splitPeriod(period, HOUR_MS));
+): MonitorAddition {
   const latencyCount = isInboundConfig(monitor.config) ? 0 : 60;
   const typicalLatencyMs = monitor.state.latencyMs ?? 60;
-  const hourOffsets = Array.from({ length: hourCount }, (_, offset) => offset).filter(
-    (offset) => !gapHourOffsets.includes(offset),
-  );
-  return hourOffsets.map((offset) => {
-    const startAt = getBucketStart(START_AT, HOUR_MS) - offset * HOUR_MS;
-    const { degradedMs, downMs } = sumDurations(
-      problemBuckets.filter((bucket) => bucket.startAt === startAt),
-    );
-    const latencyFactor = downMs > 0 ? 3 : 1 + 0.2 * Math.sin(offset * 1.3) + 0.12 * Math.sin(offset / 9);
-    return {
-      ...createHourlyAggregate(monitor.id, startAt),
-      upMs: Math.min(HOUR_MS, START_AT - startAt) - degradedMs - downMs,
-      degradedMs,
-      downMs,
-      latencySumMs: Math.round(latencyCount * typicalLatencyMs * latencyFactor),
-      latencyCount,
-    };
-  });
+  const hours = Array.from({ length: hourCount }, (_, offset) => offset)
+    .filter((offset) => !gapHourOffsets.includes(offset))
+    .map((offset) => {
+      const startAt = getBucketStart(START_AT, HOUR_MS) - offset * HOUR_MS;
+      const range = { startAt, endAt: Math.min(startAt + HOUR_MS, START_AT) };
+      const problems = clipPeriods(problemPeriods, range);
+      const hasOutage = problems.some(({ status }) => status === 'down');
+      const latencyFactor = hasOutage ? 3 : 1 + 0.2 * Math.sin(offset * 1.3) + 0.12 * Math.sin(offset / 9);
+      const latencySumMs = Math.round(latencyCount * typicalLatencyMs * latencyFactor);
+      const periods: StatusPeriod[] = [{ status: 'up', ...range }, ...problems];
+      return { periods, measurements: { startAt, latencySumMs, latencyCount } };
+    });
+  return {
+    monitorId: monitor.id,
+    periods: hours.flatMap(({ periods }) => periods),
+    measurements: hours.map(({ measurements }) => measurements),
+    results: [],
+  };
 }

@@ -19,14 +19,31 @@ function formatUnitPair(
   return minorCount === 0 ? majorText : `${majorText} ${minorCount} ${minorUnit}`;
 }
 
-/** Formats as "45 s", "4 min", "1 h 5 min" or "2 d 3 h", rounding down. */
+/** Formats as "45 s", "4 min", "1 h 5 min" or "2 d 3 h", rounded to the nearest of the smallest unit shown. */
 export function formatDuration(durationMs: number): string {
-  const minuteCount = Math.floor(durationMs / MINUTE_MS);
-  const hourCount = Math.floor(durationMs / HOUR_MS);
-  if (durationMs < MINUTE_MS) return `${Math.max(0, Math.floor(durationMs / SECOND_MS))} s`;
-  if (durationMs < HOUR_MS) return `${minuteCount} min`;
-  if (durationMs < DAY_MS) return formatUnitPair(hourCount, 'h', minuteCount % 60, 'min');
-  return formatUnitPair(Math.floor(durationMs / DAY_MS), 'd', hourCount % 24, 'h');
+  const secondCount = Math.max(0, Math.round(durationMs / SECOND_MS));
+  const minuteCount = Math.round(durationMs / MINUTE_MS);
+  const hourCount = Math.round(durationMs / HOUR_MS);
+  if (secondCount < 60) return `${secondCount} s`;
+  if (minuteCount < 60) return `${minuteCount} min`;
+  if (minuteCount < 24 * 60)
+    return formatUnitPair(Math.floor(minuteCount / 60), 'h', minuteCount % 60, 'min');
+  return formatUnitPair(Math.floor(hourCount / 24), 'd', hourCount % 24, 'h');
+}
+
+/** Formats a configured time exactly, as "90 s", "5 min", "1 h 30 min" or "1 d 30 s". */
+export function formatInterval(intervalSec: number): string {
+  if (intervalSec < 120 && intervalSec !== 60) return `${intervalSec} s`;
+  const parts: [count: number, unit: string][] = [
+    [Math.floor(intervalSec / 86_400), 'd'],
+    [Math.floor(intervalSec / 3600) % 24, 'h'],
+    [Math.floor(intervalSec / 60) % 60, 'min'],
+    [intervalSec % 60, 's'],
+  ];
+  return parts
+    .filter(([count]) => count > 0)
+    .map(([count, unit]) => `${count} ${unit}`)
+    .join(' ');
 }
 
 // Constructing a formatter is slow. Zone names ignore letter case, so lowercase keys keep this set finite.

@@ -1,4 +1,4 @@
-import type { KnownStatus } from '@uptime/core/history/uptime';
+import type { KnownStatus } from '@uptime/core/history/status-period';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 

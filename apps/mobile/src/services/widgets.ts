@@ -1,4 +1,4 @@
-import type { KnownStatus } from '@uptime/core/history/uptime';
+import type { KnownStatus } from '@uptime/core/history/status-period';
 import type { DisplayStatus } from '@uptime/core/monitors/display-status';
 
 export interface WidgetRow {

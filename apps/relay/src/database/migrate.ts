@@ -10,6 +10,7 @@ import { addDeliveryColumns } from './migrations/0006-alert-delivery';
 import { addUnknownStatus } from './migrations/0007-unknown-status';
 import { addLargeResponseFlag } from './migrations/0008-large-responses';
 import { createContactTables } from './migrations/0010-contacts';
+import { addOutageTimes } from './migrations/0012-outage-times';
 
 const MIGRATIONS: Record<string, Migration> = {
   '0001-initial-schema': { up: createInitialSchema },
@@ -21,6 +22,7 @@ const MIGRATIONS: Record<string, Migration> = {
   '0007-unknown-status': { up: addUnknownStatus },
   '0008-large-responses': { up: addLargeResponseFlag },
   '0010-contacts': { up: createContactTables },
+  '0012-outage-times': { up: addOutageTimes },
 };
 
 /** Kysely holds an advisory lock while it migrates, so several instances can start together. */

@@ -27,6 +27,8 @@ function buildRelayIncident(row: IncidentTable, integrationIds: IntegrationIds):
     isUndelivered,
     ...(isUndelivered && { undeliveredAlert, undeliveredAt: undeliveredAt ?? undefined }),
     startedAt: row.startedAt,
+    failedAt: row.failedAt ?? undefined,
+    ...(row.unobservedMs > 0 && { unobservedMs: row.unobservedMs }),
     acknowledgedAt: row.acknowledgedAt ?? undefined,
     resolvedAt: row.resolvedAt ?? undefined,
     closeReason: row.closeReason ?? undefined,

@@ -1,10 +1,11 @@
+import { formatOutageDuration } from '../history/outage';
 import { formatCount, formatNameList, truncateText } from '../text';
 import { formatDuration, MINUTE_MS } from '../time';
 import type { Alert } from './alert';
 import { type AlertPolicy, hasCurrentStatus } from './alert-policy';
 import { ESCALATION_DELAYS_MS } from './escalation';
 import { FLAP_STABLE_MS } from './flapping';
-import type { Incident } from './incident';
+import { getFailedAt, type Incident } from './incident';
 
 // Keeps a payload far below the 4096-byte limit of APNs and FCM.
 const MAX_DETAIL_LENGTH = 200;
@@ -81,15 +82,17 @@ export function buildDownText(
   if (monitors.length === 0) return buildUnconfirmedText(incident, failingMonitors, sentAt);
 
   const { name, cause } = describeFailure(incident, monitors);
-  const durationMs = sentAt - Math.min(...monitors.map(({ member }) => member.startedAt));
-  if (durationMs < ESCALATION_DELAYS_MS[1] && monitors.every(({ member }) => member.flapState !== null)) {
+  const openMs = sentAt - Math.min(...monitors.map(({ member }) => member.startedAt));
+  if (openMs < ESCALATION_DELAYS_MS[1] && monitors.every(({ member }) => member.flapState !== null)) {
     const dampingText = `Short outages stay silent until it is stable for ${formatDuration(FLAP_STABLE_MS)}`;
     return { title: `${name} is flapping`, body: joinBodyParts([cause, dampingText]) };
   }
+  const durationMs = sentAt - Math.min(...monitors.map(({ member }) => getFailedAt(member)));
+  const unobservedMs = Math.max(...monitors.map(({ member }) => member.unobservedMs));
   const timeParts =
     durationMs < MINUTE_MS
       ? []
-      : [`Down for ${formatDuration(durationMs)}`, describeLastCheck(monitors, sentAt)];
+      : [`Down for ${formatOutageDuration(durationMs, unobservedMs)}`, describeLastCheck(monitors, sentAt)];
   return {
     title: `${name} ${describeStatus(monitors)}`,
     body: joinBodyParts([cause, describeDependents(dependentCount), ...timeParts]),
@@ -100,7 +103,7 @@ export function buildRecoveryAlert(incident: Incident, resolvedAt: number, names
   return {
     title: `${formatNameList(names)} ${names.length === 1 ? 'is' : 'are'} back up`,
     body: joinBodyParts([
-      `Was down for ${formatDuration(resolvedAt - incident.startedAt)}`,
+      `Was down for ${formatOutageDuration(resolvedAt - getFailedAt(incident), incident.unobservedMs)}`,
       incident.flapState !== null && resolvedAt - incident.startedAt < FLAP_STABLE_MS ? 'Still flapping' : '',
     ]),
     data: {

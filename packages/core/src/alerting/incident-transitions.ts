@@ -1,3 +1,4 @@
+import type { OutageSummary } from '../history/outage';
 import { isInMaintenance } from '../monitors/maintenance-window';
 import type { IncidentTransition } from '../monitors/monitor-state';
 import { MINUTE_MS } from '../time';
@@ -6,7 +7,7 @@ import type { AlertPolicies, AlertPolicy } from './alert-policy';
 import { buildRecoveryAlert } from './alert-text';
 import { getInitialCause } from './dependencies';
 import { getFlapState } from './flapping';
-import { type CloseReason, type Incident, wasMemberAlerted } from './incident';
+import { type CloseReason, getFailedAt, type Incident, wasMemberAlerted } from './incident';
 import { createIncidentIndex, type IncidentIndex } from './incident-index';
 
 export const CORRELATION_WINDOW_MS = 2 * MINUTE_MS;
@@ -21,6 +22,8 @@ export interface MonitorTransition {
   closeReason?: CloseReason;
   /** For `open`. The time of the last result before the checks that found the failure. */
   previousResultAt?: number | null;
+  /** Without it, an outage starts with its incident and counts as observed. */
+  outage?: OutageSummary;
 }
 
 export interface TransitionInput {
@@ -52,6 +55,8 @@ export function createIncident(id: string, subject: IncidentSubject, startedAt: 
     ...subject,
     parentIncidentId: null,
     startedAt,
+    failedAt: null,
+    unobservedMs: 0,
     acknowledgedAt: null,
     resolvedAt: null,
     closeReason: null,
@@ -95,7 +100,7 @@ function findCorrelatedIncident(
 function openIncident(
   index: IncidentIndex,
   { monitorId, name, group, flapDampingEnabled, dependsOnMonitorId }: AlertPolicy,
-  { detail, evidence, previousResultAt }: MonitorTransition,
+  { detail, evidence, previousResultAt, outage }: MonitorTransition,
   recentByMonitorId: ReadonlyMap<string | null, Incident[]>,
   { now, createId }: TransitionInput,
 ): Incident[] {
@@ -103,6 +108,7 @@ function openIncident(
   const previous = recentIncidents.at(-1);
   const incident = {
     ...createIncident(createId(), { monitorId, groupId: group?.id ?? null, name, detail, evidence }, now),
+    ...outage,
     ...getInitialCause(recentByMonitorId.get(dependsOnMonitorId ?? '')?.at(-1), now),
     flapState: flapDampingEnabled ? getFlapState(recentIncidents, now) : null,
   };
@@ -116,7 +122,11 @@ function openIncident(
       roots.every(({ collapseId }) => collapseId !== previous.collapseId);
     return [reusesNotification ? { ...incident, collapseId: previous.collapseId } : incident];
   }
-  if (correlated.monitorId === null) return [{ ...incident, parentIncidentId: correlated.id }];
+  const failedAt = Math.min(getFailedAt(correlated), getFailedAt(incident));
+  if (correlated.monitorId === null) {
+    const child = { ...incident, parentIncidentId: correlated.id };
+    return failedAt < getFailedAt(correlated) ? [{ ...correlated, failedAt }, child] : [child];
+  }
 
   // The group incident continues the first child's start time, escalation and notification.
   const parent: Incident = {
@@ -126,6 +136,7 @@ function openIncident(
     name: group.name,
     detail: '',
     evidence: undefined,
+    failedAt,
     suppressedUntil: null,
   };
   return [
@@ -150,6 +161,13 @@ function updateTexts(
     ...(isGroupRenamed ? [{ ...parent, name: group.name }] : []),
     ...(name === incident.name && !hasNewDetail ? [] : [{ ...incident, name, detail, evidence }]),
   ];
+}
+
+/** Returns the incident and its parent, as far as their unobserved time grows. A parent has that of its least observed child. */
+function updateUnobservedTime(index: IncidentIndex, incident: Incident, unobservedMs: number): Incident[] {
+  return [index.findParent(incident), incident].flatMap((stored) =>
+    stored !== undefined && stored.unobservedMs < unobservedMs ? [{ ...stored, unobservedMs }] : [],
+  );
 }
 
 /** Returns the ended incident, followed by its parent if that changes. The parent ends with its last child. */
@@ -218,6 +236,12 @@ export function applyTransitions(input: TransitionInput): TransitionOutput {
     } else if (transition === 'open' && !isInMaintenance(policy.maintenanceSchedules, now)) {
       openIncident(index, policy, monitorTransition, recentByMonitorId, input).forEach(recordChange);
     }
+  }
+
+  for (const { monitorId, outage } of input.transitions) {
+    const incident = index.findByMonitor(monitorId);
+    if (incident !== undefined && outage !== undefined)
+      updateUnobservedTime(index, incident, outage.unobservedMs).forEach(recordChange);
   }
 
   for (const { monitorId, transition, closeReason = 'paused' } of input.transitions) {

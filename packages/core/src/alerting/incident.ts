@@ -25,7 +25,12 @@ export const incidentSchema = z.object({
   detail: z.string(),
   /** The start of the first response that failed with `detail`. Never for an alert or a plain export. */
   evidence: z.string().nullish(),
+  /** When the incident opened. Alert delays, correlation and reminders count from here. */
   startedAt: z.number(),
+  /** The first failed check of its outage, or null when that is `startedAt`. Read it with `getFailedAt`. */
+  failedAt: z.number().nullable().default(null),
+  /** The part of the outage without a valid result, up to the monitor's last result. */
+  unobservedMs: z.number().min(0).default(0),
   acknowledgedAt: z.number().nullable(),
   resolvedAt: z.number().nullable(),
   /** Null while the incident is unresolved, and after a recovery. */
@@ -67,6 +72,11 @@ export type IncidentState = 'open' | 'acknowledged' | 'resolved';
 export function getIncidentState(incident: Pick<Incident, 'acknowledgedAt' | 'resolvedAt'>): IncidentState {
   if (incident.resolvedAt !== null) return 'resolved';
   return incident.acknowledgedAt === null ? 'open' : 'acknowledged';
+}
+
+/** Every displayed start and duration counts from here. */
+export function getFailedAt({ failedAt, startedAt }: Pick<Incident, 'failedAt' | 'startedAt'>): number {
+  return Math.min(failedAt ?? startedAt, startedAt);
 }
 
 /** Returns a group incident's children by start time, or the incident itself when it is a monitor's. */

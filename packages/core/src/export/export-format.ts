@@ -3,6 +3,7 @@ import { z } from 'zod';
 import type { PhoneIncident } from '../alerting/incident';
 import { nfcTagSchema } from '../automation/nfc-tag';
 import { profileSchema } from '../automation/profile';
+import type { Calendar } from '../history/calendar';
 import { parseCronExpression } from '../monitors/cron-schedule';
 import { groupSchema } from '../monitors/group';
 import { integrationSchema } from '../monitors/integration';
@@ -51,6 +52,7 @@ export type Configuration = z.infer<typeof configurationSchema>;
 export interface ExportContent extends Configuration {
   formatVersion: number;
   exportedAt: number;
+  calendar: Calendar;
   unresolvedIncidents: PhoneIncident[];
 }
 

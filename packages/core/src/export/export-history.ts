@@ -1,9 +1,10 @@
 import { z } from 'zod';
 
 import type { PhoneIncident } from '../alerting/incident';
-import { createHourlyAggregate, type HourlyAggregate } from '../history/hourly-aggregate';
+import { createMonitorDay, type MonitorDay } from '../history/daily-total';
+import { createHourlyAggregate, type HourlyAggregate, isValidHourPeriods } from '../history/hourly-aggregate';
 import { resultCauseSchema } from '../monitors/check-result';
-import { HOUR_MS } from '../time';
+import { DAY_MS, HOUR_MS } from '../time';
 
 const MAX_TIMESTAMP = Date.UTC(9999, 0);
 
@@ -25,62 +26,134 @@ export interface HistoryBatch {
   resolvedIncidents: PhoneIncident[];
   statusChanges: StatusChange[];
   aggregates: HourlyAggregate[];
+  days: MonitorDay[];
 }
 
-/** An hourly aggregate in a sixth of the space of its JSON object. `hourIndex` counts from the epoch. */
+/** An hourly aggregate in a fraction of the space of its JSON object. Version 1 has only the first six values. */
 export type HourRow = [
+  /** Counts from the epoch. */
   hourIndex: number,
   upMs: number,
   degradedMs: number,
   downMs: number,
   latencySumMs: number,
   latencyCount: number,
+  readingSum?: number,
+  readingCount?: number,
+  periods?: string | null,
 ];
 
-const HOUR_ROW_LENGTH = 6;
+type DayRow = [
+  day: number,
+  upMs: number,
+  degradedMs: number,
+  downMs: number,
+  maintenanceMs: number,
+  pausedMs: number,
+  latencySumMs: number,
+  latencyCount: number,
+];
+
+const VERSION_1_HOUR_ROW_LENGTH = 6;
+const QUANTITY_COUNT = 8;
 
 function isQuantity(value: unknown): boolean {
   return typeof value === 'number' && value >= 0 && value <= Number.MAX_SAFE_INTEGER;
 }
 
-function isHourRow(row: unknown): row is HourRow {
-  if (!Array.isArray(row) || row.length !== HOUR_ROW_LENGTH || !row.every(isQuantity)) return false;
-  return Number.isInteger(row[0]) && row[0] * HOUR_MS <= MAX_TIMESTAMP;
+function isIndex(value: unknown, unitMs: number): boolean {
+  return typeof value === 'number' && Number.isInteger(value) && value * unitMs <= MAX_TIMESTAMP;
 }
 
-function areAscendingHourRows(rows: unknown): boolean {
-  if (!Array.isArray(rows) || !rows.every(isHourRow)) return false;
+function isHourRow(row: unknown): row is HourRow {
+  if (!Array.isArray(row) || !isIndex(row[0], HOUR_MS)) return false;
+  if (row.length === VERSION_1_HOUR_ROW_LENGTH) return row.every(isQuantity);
+  if (row.length !== QUANTITY_COUNT + 1 || !row.slice(0, QUANTITY_COUNT).every(isQuantity)) return false;
+  const periods: unknown = row[QUANTITY_COUNT];
+  return periods === null || (typeof periods === 'string' && isValidHourPeriods(periods));
+}
+
+function isDayRow(row: unknown): row is DayRow {
+  return (
+    Array.isArray(row) && row.length === QUANTITY_COUNT && row.every(isQuantity) && isIndex(row[0], DAY_MS)
+  );
+}
+
+function areAscendingRows(rows: unknown, isRow: (row: unknown) => row is HourRow | DayRow): boolean {
+  if (!Array.isArray(rows) || !rows.every(isRow)) return false;
   return rows.every((row, index) => row[0] > (rows[index - 1]?.[0] ?? -1));
 }
 
 export const monitorHistorySchema = z.object({
   monitorId: z.string(),
   // A file can have a million rows, and `z.tuple` would copy each of them.
-  hours: z.custom<HourRow[]>(areAscendingHourRows),
+  hours: z.custom<HourRow[]>((rows) => areAscendingRows(rows, isHourRow)),
+  days: z.custom<DayRow[]>((rows) => areAscendingRows(rows, isDayRow)).default([]),
 });
 export type MonitorHistory = z.infer<typeof monitorHistorySchema>;
 
-export function encodeHistory(monitorId: string, aggregates: readonly HourlyAggregate[]): MonitorHistory {
-  const hours = aggregates.map(
-    ({ startAt, upMs, degradedMs, downMs, latencySumMs, latencyCount }): HourRow => [
-      startAt / HOUR_MS,
-      upMs,
-      degradedMs,
-      downMs,
-      latencySumMs,
-      latencyCount,
-    ],
-  );
-  return { monitorId, hours: hours.sort((first, second) => first[0] - second[0]) };
-}
-
-export function decodeHistory({ monitorId, hours }: MonitorHistory): HourlyAggregate[] {
-  return hours.map(([hourIndex, upMs, degradedMs, downMs, latencySumMs, latencyCount]) => ({
-    ...createHourlyAggregate(monitorId, hourIndex * HOUR_MS),
+function encodeHour(hour: HourlyAggregate): HourRow {
+  const { startAt, upMs, degradedMs, downMs, latencySumMs, latencyCount, readingSum, readingCount, periods } =
+    hour;
+  return [
+    startAt / HOUR_MS,
     upMs,
     degradedMs,
     downMs,
     latencySumMs,
     latencyCount,
-  }));
+    readingSum,
+    readingCount,
+    periods,
+  ];
+}
+
+function encodeDay(totals: MonitorDay): DayRow {
+  const { day, upMs, degradedMs, downMs, maintenanceMs, pausedMs, latencySumMs, latencyCount } = totals;
+  return [day, upMs, degradedMs, downMs, maintenanceMs, pausedMs, latencySumMs, latencyCount];
+}
+
+export function encodeHistory(
+  monitorId: string,
+  aggregates: readonly HourlyAggregate[],
+  days: readonly MonitorDay[],
+): MonitorHistory {
+  return {
+    monitorId,
+    hours: aggregates.map(encodeHour).sort((first, second) => first[0] - second[0]),
+    days: days.map(encodeDay).sort((first, second) => first[0] - second[0]),
+  };
+}
+
+function decodeHour(monitorId: string, row: HourRow): HourlyAggregate {
+  const [
+    hourIndex,
+    upMs,
+    degradedMs,
+    downMs,
+    latencySumMs,
+    latencyCount,
+    readingSum = 0,
+    readingCount = 0,
+    periods = null,
+  ] = row;
+  const values = { upMs, degradedMs, downMs, latencySumMs, latencyCount, readingSum, readingCount, periods };
+  return { ...createHourlyAggregate(monitorId, hourIndex * HOUR_MS), ...values };
+}
+
+function decodeDay(monitorId: string, row: DayRow): MonitorDay {
+  const [day, upMs, degradedMs, downMs, maintenanceMs, pausedMs, latencySumMs, latencyCount] = row;
+  const totals = { upMs, degradedMs, downMs, maintenanceMs, pausedMs, latencySumMs, latencyCount };
+  return { ...createMonitorDay(monitorId, day), ...totals };
+}
+
+export function decodeHistory({
+  monitorId,
+  hours,
+  days,
+}: MonitorHistory): Pick<HistoryBatch, 'aggregates' | 'days'> {
+  return {
+    aggregates: hours.map((row) => decodeHour(monitorId, row)),
+    days: days.map((row) => decodeDay(monitorId, row)),
+  };
 }

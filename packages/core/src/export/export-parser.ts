@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { type PhoneIncident, phoneIncidentSchema } from '../alerting/incident';
+import { calendarSchema } from '../history/calendar';
 import { UserFacingError } from '../user-error';
 import {
   type BackupSecrets,
@@ -29,6 +30,8 @@ export interface ParsedDocument {
 const exportSchema = configurationSchema.extend({
   formatVersion: z.int().min(1).max(EXPORT_FORMAT_VERSION),
   exportedAt: z.int().min(0).max(Date.UTC(9999, 0)),
+  /** The time zones in which the daily totals were summed. Version 1 has none. */
+  calendar: calendarSchema.default([]),
   incidents: z.array(phoneIncidentSchema),
   history: z.array(monitorHistorySchema),
   // Version 1 has none.
@@ -93,6 +96,7 @@ async function parseDocument(
 ): Promise<Omit<ParsedDocument, 'backupSecrets'> & { secretFields: object }> {
   const rowsByTable: Record<string, unknown[]> = {};
   const secrets: unknown[] = [];
+  const calendar: z.infer<typeof calendarSchema> = [];
   const unresolvedIncidents: PhoneIncident[] = [];
   const referencedMonitorIds = new Set<string>();
   const groupIncidentIds = new Set<string>();
@@ -110,6 +114,7 @@ async function parseDocument(
     const rowSchema = ROW_SCHEMAS_BY_TABLE.get(name);
     if (rowSchema)
       (rowsByTable[name] ??= []).push(parseItem(rowSchema, { ...entry, value: completeRow(value) }));
+    else if (name === 'calendar') calendar.push(parseItem(calendarSchema.element, entry));
     else if (name === 'secrets') secrets.push(value);
     else if (name === 'incidents') addIncident(parseItem(phoneIncidentSchema, entry));
     else if (name === 'statusChanges')
@@ -118,7 +123,7 @@ async function parseDocument(
   });
 
   const { incidents, history, statusChanges, ...fields } = parseValue(exportSchema, document);
-  const content = { ...fields, ...rowsByTable, unresolvedIncidents };
+  const content = { ...fields, ...rowsByTable, calendar, unresolvedIncidents };
   if (!hasValidIds(content)) {
     throw new UserFacingError('This file can’t be restored, because an id in it is repeated or not valid.');
   }
@@ -174,9 +179,10 @@ export function forEachHistoryBatch(
       ),
       statusChanges: parseItems('statusChanges', statusChangeSchema),
       aggregates: [],
+      days: [],
     });
     for (const history of parseItems('history', monitorHistorySchema)) {
-      await handleBatch({ resolvedIncidents: [], statusChanges: [], aggregates: decodeHistory(history) });
+      await handleBatch({ resolvedIncidents: [], statusChanges: [], ...decodeHistory(history) });
     }
   });
 }

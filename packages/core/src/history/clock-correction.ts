@@ -33,7 +33,7 @@ export function correctMute<T extends Pick<Monitor, 'mutedUntil'>>(
 export function correctMonitorState(monitor: Monitor, correction: ClockCorrection): Monitor {
   const { now } = correction;
   const { state } = monitor;
-  const { aggregatedUntil, statusChangedAt, lastKnownAt } = state;
+  const { aggregatedUntil, statusChangedAt, lastKnownAt, outage } = state;
   if (isRelayMonitor(monitor)) {
     // Its other times are the relay's. The next sync counts the time from `aggregatedUntil` on as the current status.
     const countedUntil = Math.max(now, statusChangedAt ?? 0);
@@ -47,6 +47,7 @@ export function correctMonitorState(monitor: Monitor, correction: ClockCorrectio
       ...state,
       aggregatedUntil: aggregatedUntil === null ? null : Math.min(aggregatedUntil, now),
       statusChangedAt: statusChangedAt === null ? null : correctTime(statusChangedAt, correction),
+      outage: outage && { ...outage, startAt: correctTime(outage.startAt, correction) },
       lastKnownAt: lastKnownAt === null ? null : correctTime(lastKnownAt, correction),
     },
   };
@@ -83,6 +84,8 @@ export function correctIncident<T extends Incident>(
   return {
     ...incident,
     startedAt,
+    failedAt:
+      incident.failedAt === null ? null : Math.min(correctTime(incident.failedAt, correction), startedAt),
     suppressedUntil,
     acknowledgedAt:
       acknowledgedAt === null ? null : Math.max(startedAt, correctTime(acknowledgedAt, correction)),

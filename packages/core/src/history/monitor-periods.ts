@@ -3,26 +3,62 @@ import {
   getMaintenanceSchedules,
   type MaintenanceWindow,
   subtractMaintenance,
+  type TimeRange,
 } from '../monitors/maintenance-window';
-import type { Monitor } from '../monitors/monitor';
-import { getUnaggregatedPeriod, type StatusPeriod } from './uptime';
+import { isMonitorActive, type Monitor } from '../monitors/monitor';
+import { getValidPeriod, type MonitorState } from '../monitors/monitor-state';
+import { listGaps, type StatusPeriod } from './status-period';
 
-/** Returns the parts of `period` that count toward the monitor's uptime. */
-export function excludeMaintenance(
+/** Splits `period` at the monitor's maintenance windows, and marks the parts inside them. */
+export function markMaintenance(
   period: StatusPeriod,
   monitor: Monitor,
   windows: readonly MaintenanceWindow[],
 ): StatusPeriod[] {
-  const ranges = subtractMaintenance(period, getMaintenanceSchedules(windows, monitor));
-  return ranges.map(({ startAt, endAt }) => ({ status: period.status, startAt, endAt }));
+  const { status } = period;
+  const countedRanges = subtractMaintenance(period, getMaintenanceSchedules(windows, monitor));
+  return [
+    ...countedRanges.map(({ startAt, endAt }) => ({ status, startAt, endAt })),
+    ...listGaps(period, countedRanges).map((range) => ({ status, ...range, isMaintenance: true })),
+  ].sort((first, second) => first.startAt - second.startAt);
 }
 
-/** Returns the valid time since `state.aggregatedUntil`. Writers add it to the aggregates, and readers on top. */
+function listUncheckedMaintenance(
+  range: TimeRange,
+  monitor: Monitor,
+  windows: readonly MaintenanceWindow[],
+): StatusPeriod[] {
+  return markMaintenance({ status: 'unknown', ...range }, monitor, windows).filter(
+    ({ isMaintenance }) => isMaintenance,
+  );
+}
+
+/**
+ * Returns the timeline since `state.aggregatedUntil`. Writers store it, and readers add it to the stored one.
+ * `status` is what held in that time, which for an unconfirmed failure is known only from the next result.
+ */
 export function getUnaggregatedPeriods(
   monitor: Monitor,
   context: StatusContext,
   now: number,
+  status: MonitorState['status'] = monitor.state.status,
 ): StatusPeriod[] {
-  const period = getUnaggregatedPeriod(monitor.state, getStatusValidUntil(monitor, context, now), now);
-  return period === null ? [] : excludeMaintenance(period, monitor, context.maintenanceWindows);
+  const { aggregatedUntil, statusChangedAt } = monitor.state;
+  if (!isMonitorActive(monitor) || status === 'paused') {
+    const startAt = aggregatedUntil ?? statusChangedAt ?? now;
+    return startAt < now ? [{ status: 'paused', startAt, endAt: now }] : [];
+  }
+  const windows = context.maintenanceWindows;
+  const period = getValidPeriod(
+    { ...monitor.state, status },
+    getStatusValidUntil(monitor, context, now),
+    now,
+  );
+  const gapStartAt = period?.endAt ?? aggregatedUntil ?? now;
+  return [
+    ...(period === null ? [] : markMaintenance(period, monitor, windows)),
+    ...(gapStartAt < now
+      ? listUncheckedMaintenance({ startAt: gapStartAt, endAt: now }, monitor, windows)
+      : []),
+  ];
 }

@@ -1,12 +1,5 @@
-import type { TimeRange } from '../monitors/maintenance-window';
-import type { MonitorState } from '../monitors/monitor-state';
-import { getBucketStart } from '../time';
-
-export type KnownStatus = 'up' | 'degraded' | 'down';
-
-export interface StatusPeriod extends TimeRange {
-  status: KnownStatus;
-}
+import { formatDuration, getBucketStart } from '../time';
+import { isKnownStatus, type KnownStatus, type StatusPeriod } from './status-period';
 
 export interface StatusDurations {
   upMs: number;
@@ -20,20 +13,20 @@ export interface UptimeBucket extends StatusDurations {
 
 export const ZERO_DURATIONS: StatusDurations = { upMs: 0, degradedMs: 0, downMs: 0 };
 
-/** Returns the time that the current status has lasted and that the aggregates do not contain yet. */
-export function getUnaggregatedPeriod(
-  state: MonitorState,
-  validUntil: number,
-  now: number,
-): StatusPeriod | null {
-  const { status, aggregatedUntil } = state;
-  if (aggregatedUntil === null || (status !== 'up' && status !== 'degraded' && status !== 'down'))
-    return null;
-  const endAt = Math.min(now, validUntil);
-  return endAt > aggregatedUntil ? { status, startAt: aggregatedUntil, endAt } : null;
+/** Sums the time that counts toward uptime. */
+export function sumPeriods(periods: readonly StatusPeriod[]): StatusDurations {
+  const total = { ...ZERO_DURATIONS };
+  for (const { status, startAt, endAt, isMaintenance } of periods)
+    if (isKnownStatus(status) && !isMaintenance) total[`${status}Ms`] += endAt - startAt;
+  return total;
 }
 
-export function splitPeriod({ status, startAt, endAt }: StatusPeriod, bucketMs: number): UptimeBucket[] {
+/** Returns no bucket for a period that does not count toward uptime. */
+export function splitPeriod(
+  { status, startAt, endAt, isMaintenance }: StatusPeriod,
+  bucketMs: number,
+): UptimeBucket[] {
+  if (!isKnownStatus(status) || isMaintenance) return [];
   const buckets: UptimeBucket[] = [];
   for (let bucketAt = getBucketStart(startAt, bucketMs); bucketAt < endAt; bucketAt += bucketMs) {
     const durationMs = Math.min(endAt, bucketAt + bucketMs) - Math.max(startAt, bucketAt);
@@ -56,13 +49,6 @@ export function getTotalMs({ upMs, degradedMs, downMs }: StatusDurations): numbe
   return upMs + degradedMs + downMs;
 }
 
-/** Removes the time beyond `maxTotalMs`, from the best status first, so that no outage is lost. */
-export function limitDurations(durations: StatusDurations, maxTotalMs: number): StatusDurations {
-  const downMs = Math.min(durations.downMs, maxTotalMs);
-  const degradedMs = Math.min(durations.degradedMs, maxTotalMs - downMs);
-  return { upMs: Math.min(durations.upMs, maxTotalMs - downMs - degradedMs), degradedMs, downMs };
-}
-
 /** Returns a ratio from 0 to 1, or null when no time was observed. Degraded time counts as up. */
 export function getUptimeRatio({ upMs, degradedMs, downMs }: StatusDurations): number | null {
   const totalMs = upMs + degradedMs + downMs;
@@ -76,8 +62,17 @@ export function formatUptime(ratio: number | null): string {
   return `${Math.min(ratio * 100, 99.99).toFixed(2)}%`;
 }
 
+const MIN_OBSERVED_RATIO = 0.95;
+
+/** Formats as "14 s observed". Returns null when a percentage rests on at least 95% of `rangeMs`, or on nothing. */
+export function describeObservedTime(durations: StatusDurations, rangeMs: number): string | null {
+  const observedMs = getTotalMs(durations);
+  if (observedMs === 0 || observedMs >= MIN_OBSERVED_RATIO * rangeMs) return null;
+  return `${formatDuration(observedMs)} observed`;
+}
+
 /** Returns null when no time was observed. */
-function getWorstStatus({ upMs, degradedMs, downMs }: StatusDurations): KnownStatus | null {
+export function getWorstStatus({ upMs, degradedMs, downMs }: StatusDurations): KnownStatus | null {
   if (downMs > 0) return 'down';
   if (degradedMs > 0) return 'degraded';
   return upMs > 0 ? 'up' : null;

@@ -1,5 +1,12 @@
 import { z } from 'zod';
 
+import {
+  type CurrentOutage,
+  currentOutageSchema,
+  type OutageSummary,
+  summarizeOutage,
+} from '../history/outage';
+import { isKnownStatus, type ObservedPeriod } from '../history/status-period';
 import { type CheckReport, type CheckResult, resultCauseSchema } from './check-result';
 
 const FAILURE_THRESHOLD = 2;
@@ -14,7 +21,7 @@ export const monitorStateSchema = z.object({
   status: monitorStatusSchema,
   /** Equal to `status`, except that an unconfirmed failure does not change it. */
   confirmedStatus: monitorStatusSchema,
-  /** When `confirmedStatus` last changed. */
+  /** When `confirmedStatus` last changed. A confirmed failure counts from its first check. */
   statusChangedAt: z.number().nullable(),
   consecutiveFailureCount: z.int().min(0),
   /** Time of the last result; for an inbound monitor, of the last ping. */
@@ -23,6 +30,8 @@ export const monitorStateSchema = z.object({
   lastKnownAt: z.number().nullable(),
   /** The hourly aggregates contain this monitor's time up to here. */
   aggregatedUntil: z.number().nullable(),
+  /** Present from a failure, confirmed or not, until a success. */
+  outage: currentOutageSchema.optional(),
   /** When an inbound monitor goes down unless a ping arrives. */
   deadlineAt: z.number().nullable(),
   /** Time of the `/start` ping of an inbound monitor's job that has not finished. */
@@ -89,46 +98,94 @@ function evaluateResult(previousFailureCount: number, { outcome }: CheckResult):
   }
 }
 
-/** Applies the result of a single check, which needs a second failure to open an incident. */
+/** Returns the time since `state.aggregatedUntil` in which its status was valid, or null when there is none. */
+export function getValidPeriod(
+  { status, aggregatedUntil }: Pick<MonitorState, 'status' | 'aggregatedUntil'>,
+  validUntil: number,
+  now: number,
+): ObservedPeriod | null {
+  if (aggregatedUntil === null || !isKnownStatus(status)) return null;
+  const endAt = Math.min(now, validUntil);
+  return endAt > aggregatedUntil ? { status, startAt: aggregatedUntil, endAt } : null;
+}
+
+/** Returns the outage of `state` with its valid time up to `now`, for a state whose `aggregatedUntil` is `now`. */
+export function advanceOutage(
+  state: MonitorState,
+  validUntil: number,
+  now: number,
+): CurrentOutage | undefined {
+  const { outage } = state;
+  const period = getValidPeriod(state, validUntil, now);
+  if (outage === undefined || period === null) return outage;
+  return { ...outage, observedMs: outage.observedMs + period.endAt - period.startAt };
+}
+
+function listStatusChanges(previous: MonitorState, next: MonitorState, result: CheckResult): CheckResult[] {
+  if (next.confirmedStatus === previous.confirmedStatus) return [];
+  const isConfirmation = next.status === 'down' && next.consecutiveFailureCount === FAILURE_THRESHOLD;
+  if (!isConfirmation || previous.outage === undefined) return [result];
+  const firstFailure = { ...result, checkedAt: Math.min(previous.outage.startAt, result.checkedAt) };
+  return previous.status === 'unknown' ? [firstFailure, result] : [firstFailure];
+}
+
+export interface AppliedResult {
+  state: MonitorState;
+  transition: IncidentTransition;
+  /** For `applyTransitions`: the outage that the result continues or ends. */
+  outage: OutageSummary | undefined;
+  /** The status of the time since the previous result. An unconfirmed failure is `down` once this one confirms it. */
+  elapsedStatus: MonitorStatus;
+  /** Oldest first. A confirmed failure is dated at its first check, which an `unknown` change can follow. */
+  statusChanges: CheckResult[];
+}
+
+/**
+ * Applies the result of a single check, which needs a second failure to open an incident. The previous result was
+ * valid until `validUntil`. A cancelled check has observed nothing, so callers discard it instead.
+ */
 export function applyCheckResult(
   state: MonitorState,
   result: CheckResult,
-): { state: MonitorState; transition: IncidentTransition } {
+  validUntil = Infinity,
+): AppliedResult {
   const { status, consecutiveFailureCount, transition } = evaluateResult(
     state.consecutiveFailureCount,
     result,
   );
   const confirmedStatus = status === 'pending' ? state.confirmedStatus : status;
-  return {
-    transition,
-    state: {
-      status,
-      confirmedStatus,
-      statusChangedAt: confirmedStatus === state.confirmedStatus ? state.statusChangedAt : result.checkedAt,
-      consecutiveFailureCount,
-      checkedAt: result.checkedAt,
-      lastKnownAt: status === 'unknown' ? state.lastKnownAt : result.checkedAt,
-      aggregatedUntil: result.checkedAt,
-      deadlineAt: null,
-      latencyMs: result.latencyMs,
-      reading: result.reading,
-      summary: result.summary,
-      detail: result.detail,
-      cause: result.cause,
-      expiresAt: result.expiresAt ?? state.expiresAt,
-      finalUrl: result.finalUrl,
-      isWarningSent: state.isWarningSent && (result.expiresAt === undefined || result.cause === 'expiring'),
-    },
+  const elapsedStatus = state.status === 'pending' && status === 'down' ? 'down' : state.status;
+  const outage =
+    status === 'pending'
+      ? { startAt: result.checkedAt, observedMs: 0 }
+      : advanceOutage({ ...state, status: elapsedStatus }, validUntil, result.checkedAt);
+  const nextState: MonitorState = {
+    status,
+    confirmedStatus,
+    statusChangedAt: state.statusChangedAt,
+    outage: consecutiveFailureCount === 0 ? undefined : outage,
+    consecutiveFailureCount,
+    checkedAt: result.checkedAt,
+    lastKnownAt: status === 'unknown' ? state.lastKnownAt : result.checkedAt,
+    aggregatedUntil: result.checkedAt,
+    deadlineAt: null,
+    latencyMs: result.latencyMs,
+    reading: result.reading,
+    summary: result.summary,
+    detail: result.detail,
+    cause: result.cause,
+    expiresAt: result.expiresAt ?? state.expiresAt,
+    finalUrl: result.finalUrl,
+    isWarningSent: state.isWarningSent && (result.expiresAt === undefined || result.cause === 'expiring'),
   };
-}
-
-export function needsExpiryWarning({ cause, isWarningSent }: MonitorState): boolean {
-  return cause === 'expiring' && !isWarningSent;
-}
-
-/** True when `report` is a first slow answer. The caller checks again and applies only the second result. */
-export function isUnconfirmedSlowReport(state: MonitorState, { outcome, cause }: CheckReport): boolean {
-  return outcome === 'degraded' && cause !== 'expiring' && state.status !== 'degraded';
+  const statusChanges = listStatusChanges(state, nextState, result);
+  return {
+    state: { ...nextState, statusChangedAt: statusChanges.at(-1)?.checkedAt ?? state.statusChangedAt },
+    transition,
+    outage: outage && summarizeOutage(outage, result.checkedAt),
+    elapsedStatus,
+    statusChanges,
+  };
 }
 
 /** A reported `degraded` is unconfirmed (retrying, late or recovering), so it changes no incident. */

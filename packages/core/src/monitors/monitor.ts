@@ -89,6 +89,7 @@ export function getCheckDelaySec({
 export function getNextCheckAt(monitor: Monitor, now: number): number {
   const { state } = monitor;
   const wasClockSetBack = state.checkedAt !== null && state.checkedAt > now;
-  if (state.checkedAt === null || state.cause === 'cancelled' || wasClockSetBack) return 0;
+  const isUnconfirmedFailure = state.status === 'pending' && state.consecutiveFailureCount > 0;
+  if (state.checkedAt === null || isUnconfirmedFailure || wasClockSetBack) return 0;
   return state.checkedAt + getCheckDelaySec(monitor) * SECOND_MS;
 }

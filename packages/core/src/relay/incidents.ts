@@ -36,6 +36,10 @@ export const relayIncidentSchema = z.object({
   /** Identifies the failed push, so that the phone shows it once. */
   undeliveredAt: z.number().optional(),
   startedAt: z.number(),
+  /** The first failed check, when it precedes `startedAt`. */
+  failedAt: z.number().optional(),
+  /** The part of the outage without a valid result. Absent when there is none. */
+  unobservedMs: z.number().optional(),
   acknowledgedAt: z.number().optional(),
   resolvedAt: z.number().optional(),
   /** Absent after a recovery. */

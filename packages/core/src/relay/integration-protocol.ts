@@ -96,6 +96,8 @@ const handoverIncidentSchema = incidentSchema
     acknowledgedAt: timestampSchema.nullable(),
     causeIncidentId: z.guid().nullable().default(null),
     suppressedUntil: timestampSchema.nullable().default(null),
+    failedAt: timestampSchema.nullable().default(null),
+    unobservedMs: timestampSchema.default(0),
     collapseId: z.guid(),
     alertedAt: timestampSchema.nullable(),
     /** True when a notification has named the monitor. */

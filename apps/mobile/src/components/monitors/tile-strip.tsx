@@ -1,14 +1,14 @@
-import { excludeMaintenance } from '@uptime/core/history/monitor-periods';
+import { markMaintenance } from '@uptime/core/history/monitor-periods';
 import {
   buildStatusStrip,
   getStripStartAt,
-  getUnaggregatedPeriod,
   splitPeriod,
   type StripLayout,
 } from '@uptime/core/history/uptime';
 import type { DisplayStatus } from '@uptime/core/monitors/display-status';
 import type { MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
 import type { Monitor } from '@uptime/core/monitors/monitor';
+import { getValidPeriod } from '@uptime/core/monitors/monitor-state';
 import { HOUR_MS } from '@uptime/core/time';
 import type { ReactNode } from 'react';
 import type { ViewStyle } from 'react-native';
@@ -40,8 +40,8 @@ export function TileStrip({ monitor, staleAt, maintenanceWindows }: TileStripPro
     (database) => queryHourlyAggregates(database, monitor.id, startAt),
     [monitor.id, startAt],
   );
-  const period = getUnaggregatedPeriod(monitor.state, staleAt ?? now, now);
-  const periods = period === null ? [] : excludeMaintenance(period, monitor, maintenanceWindows);
+  const period = getValidPeriod(monitor.state, staleAt ?? now, now);
+  const periods = period === null ? [] : markMaintenance(period, monitor, maintenanceWindows);
   const buckets = [
     // A recycled list cell holds the previous monitor's rows until its own have loaded.
     ...(aggregates ?? []).filter(({ monitorId }) => monitorId === monitor.id),

@@ -2,7 +2,6 @@ import { type Database, Q } from '@nozbe/watermelondb';
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
 import type { Configuration } from '@uptime/core/export/export-format';
 import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
-import { DAY_MS, getBucketStart } from '@uptime/core/time';
 
 import { fetchUncachedRows } from '../live-query';
 import type { Row, Table } from '../table';
@@ -100,37 +99,18 @@ export function forEachResultPage(
   return forEachPage(database, checkResultsTable, buildClauses, handlePage);
 }
 
+/** Oldest first. */
 export function fetchMonitorAggregates(database: Database, monitorId: string): Promise<HourlyAggregate[]> {
-  return fetchUncachedRows(database, hourlyAggregatesTable, Q.where('monitorId', monitorId));
-}
-
-/** Returns the start of each UTC day that has an hourly aggregate. */
-export async function listAggregateDays(database: Database): Promise<number[]> {
-  const dayStarts: number[] = [];
-  for (;;) {
-    const [aggregate] = await fetchUncachedRows(
-      database,
-      hourlyAggregatesTable,
-      Q.where('startAt', Q.gte((dayStarts.at(-1) ?? -DAY_MS) + DAY_MS)),
-      Q.sortBy('startAt'),
-      Q.take(1),
-    );
-    if (aggregate === undefined) return dayStarts;
-    dayStarts.push(getBucketStart(aggregate.startAt, DAY_MS));
-  }
-}
-
-export function forEachAggregatePageOfDay(
-  database: Database,
-  dayStartAt: number,
-  handlePage: (aggregates: HourlyAggregate[]) => Promise<void>,
-): Promise<void> {
-  const buildClauses = ({ startAt, id } = { startAt: dayStartAt, id: '' }): Q.Clause[] => [
-    Q.where('startAt', Q.gte(startAt)),
-    Q.where('startAt', Q.lt(dayStartAt + DAY_MS)),
-    Q.or(Q.where('startAt', Q.gt(startAt)), Q.where('id', Q.gt(id))),
+  return fetchUncachedRows(
+    database,
+    hourlyAggregatesTable,
+    Q.where('monitorId', monitorId),
     Q.sortBy('startAt'),
-    Q.sortBy('id'),
-  ];
-  return forEachPage(database, hourlyAggregatesTable, buildClauses, handlePage);
+  );
+}
+
+/** Oldest first. */
+export function fetchMonitorStatusChanges(database: Database, monitorId: string): Promise<StoredResult[]> {
+  const clauses = [Q.where('monitorId', monitorId), Q.where('isStatusChange', true), Q.sortBy('checkedAt')];
+  return fetchUncachedRows(database, checkResultsTable, ...clauses);
 }

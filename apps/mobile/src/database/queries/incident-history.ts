@@ -1,7 +1,7 @@
 import { type Database, Q } from '@nozbe/watermelondb';
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
 
-import { type LiveQuery, queryRows } from '../live-query';
+import { fetchUncachedRows, type LiveQuery, queryRows } from '../live-query';
 import { incidentsTable } from '../tables/incidents';
 
 function buildResolvedClauses(minResolvedAt: number): Q.Clause[] {
@@ -57,5 +57,20 @@ export function queryMonitorIncidentsSince(
       Q.and(monitorClause, Q.where('resolvedAt', null)),
       Q.and(monitorClause, Q.where('resolvedAt', Q.gte(minResolvedAt))),
     ),
+  );
+}
+
+/** The phone's own incidents that are unresolved or were resolved at `minResolvedAt` or later, in no order. */
+export function fetchLocalMonitorIncidents(
+  database: Database,
+  monitorId: string,
+  minResolvedAt: number,
+): Promise<PhoneIncident[]> {
+  return fetchUncachedRows(
+    database,
+    incidentsTable,
+    Q.where('monitorId', monitorId),
+    Q.where('owner', 'phone'),
+    Q.or(Q.where('resolvedAt', null), Q.where('resolvedAt', Q.gte(minResolvedAt))),
   );
 }

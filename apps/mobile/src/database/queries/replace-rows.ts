@@ -5,13 +5,18 @@ import { insertUncached } from '../insert-uncached';
 import { encodeRow, type Row, type Table, type TableDefinition } from '../table';
 import { checkResultsTable } from '../tables/check-results';
 import { hourlyAggregatesTable } from '../tables/hourly-aggregates';
+import { monitorDaysTable } from '../tables/monitor-days';
 import { monitorsTable } from '../tables/monitors';
 import { type Change, deleteRow, putRow } from '../transaction';
 
 const BATCH_ROW_COUNT = 1000;
 
 /** Too large for one transaction. No screen shows their rows once the monitor is gone. */
-export const HISTORY_TABLES: readonly TableDefinition[] = [checkResultsTable, hourlyAggregatesTable];
+export const HISTORY_TABLES: readonly TableDefinition[] = [
+  checkResultsTable,
+  hourlyAggregatesTable,
+  monitorDaysTable,
+];
 
 export async function buildTableDeletion(database: Database, table: TableDefinition): Promise<Change[]> {
   const ids = await database.get(table.name).query().fetchIds();

@@ -1,6 +1,7 @@
 import { type Database, Q } from '@nozbe/watermelondb';
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
 import type { HistoryBatch, StatusChange } from '@uptime/core/export/export-history';
+import { getCoveredMs, type MonitorDay } from '@uptime/core/history/daily-total';
 import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 
 import { deleteInBatches } from '../delete-in-batches';
@@ -9,6 +10,7 @@ import type { Row, Table } from '../table';
 import { checkResultsTable } from '../tables/check-results';
 import { hourlyAggregatesTable } from '../tables/hourly-aggregates';
 import { incidentsTable } from '../tables/incidents';
+import { monitorDaysTable } from '../tables/monitor-days';
 import { type Change, deleteRow, putRow, runTransaction } from '../transaction';
 import { yieldToEventLoop } from '../yield-to-event-loop';
 import { forEachPage } from './export-rows';
@@ -67,6 +69,18 @@ async function buildAggregateInsertions(
   return buildInsertions(hourlyAggregatesTable, aggregates, ({ id }) => id, storedIds);
 }
 
+/** Of two phones' totals for one day, those that cover more time remain. */
+async function buildDayChanges(database: Database, days: readonly MonitorDay[]): Promise<Change[]> {
+  if (days.length === 0) return [];
+  const storedDays = await fetchUncachedRows(database, monitorDaysTable, buildMonitorClause(days));
+  const storedById = new Map(storedDays.map((stored) => [stored.id, stored]));
+  const longerDays = days.filter((day) => getCoveredMs(day) > getCoveredMs(storedById.get(day.id) ?? day));
+  return [
+    ...buildInsertions(monitorDaysTable, days, ({ id }) => id, [...storedById.keys()]),
+    ...longerDays.map((day) => putRow(monitorDaysTable, day)),
+  ];
+}
+
 /** Two phones store one change that the relay reported under different ids. */
 function getStatusChangeKey({ monitorId, checkedAt, outcome }: StatusChange): string {
   return `${monitorId}.${checkedAt}.${outcome}`;
@@ -96,12 +110,13 @@ async function buildResultInsertions(
   );
 }
 
-/** Inserts the rows that are not stored yet, and changes no stored row. Live queries are not notified. */
+/** Inserts the rows that are not stored yet, without notifying live queries. */
 export function insertMissingHistory(database: Database, batch: HistoryBatch): Promise<void> {
   return runTransaction(database, async () => [
     ...(await buildIncidentInsertions(database, batch.resolvedIncidents)),
     ...(await buildResultInsertions(database, batch.statusChanges)),
     ...(await buildAggregateInsertions(database, batch.aggregates)),
+    ...(await buildDayChanges(database, batch.days)),
   ]);
 }
 
@@ -126,7 +141,7 @@ function deleteChildlessGroupIncidents(database: Database): Promise<void> {
   });
 }
 
-/** Deletes results, aggregates and incidents in batches. It does not update the daily totals. */
+/** Deletes results, aggregates and incidents in batches. It does not update the Dashboard's totals. */
 export async function deleteMonitorHistory(database: Database, monitorIds: readonly string[]): Promise<void> {
   for (let offset = 0; offset < monitorIds.length; offset += MONITORS_PER_DELETION) {
     const clause = Q.where('monitorId', Q.oneOf(monitorIds.slice(offset, offset + MONITORS_PER_DELETION)));

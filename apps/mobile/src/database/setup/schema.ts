@@ -15,6 +15,7 @@ import { hourlyAggregatesTable } from '../tables/hourly-aggregates';
 import { incidentsTable } from '../tables/incidents';
 import { integrationsTable } from '../tables/integrations';
 import { maintenanceWindowsTable } from '../tables/maintenance-windows';
+import { monitorDaysTable, REQUEST_HISTORY_REBUILD_SQL } from '../tables/monitor-days';
 import { monitorsTable } from '../tables/monitors';
 import { nfcTagsTable } from '../tables/nfc-tags';
 import { profilesTable } from '../tables/profiles';
@@ -32,6 +33,7 @@ export const TABLES: readonly TableDefinition[] = [
   integrationsTable,
   keychainKeysTable,
   maintenanceWindowsTable,
+  monitorDaysTable,
   monitorsTable,
   nfcTagsTable,
   profilesTable,
@@ -101,6 +103,13 @@ export const migrations = schemaMigrations({
         addTableColumns(incidentsTable, ['evidence']),
         addTableColumns(groupsTable, ['dependsOnMonitorId']),
         addTableColumns(incidentsTable, ['closeReason', 'causeIncidentId', 'suppressedUntil', 'flapState']),
+        createTable(buildTableSpec(monitorDaysTable)),
+        addTableColumns(incidentsTable, ['failedAt', 'unobservedMs']),
+        // `addColumns` rewrites every row, once for each column, which would delay the launch.
+        unsafeExecuteSql('alter table "hourly_aggregates" add "readingSum" default 0;'),
+        unsafeExecuteSql('alter table "hourly_aggregates" add "readingCount" default 0;'),
+        unsafeExecuteSql('alter table "hourly_aggregates" add "periods";'),
+        unsafeExecuteSql(REQUEST_HISTORY_REBUILD_SQL),
         unsafeExecuteSql('update "monitors" set "flapDampingEnabled" = 1;'),
         unsafeExecuteSql('update "integrations" set "flapDampingEnabled" = 1;'),
       ],

@@ -74,6 +74,20 @@ export function queryStatusChanges(
   return queryLatestResults(database, monitorId, Q.where('isStatusChange', true), Q.take(maxCount));
 }
 
+/** Returns the failures at exactly `checkedAt`. */
+export function fetchFailuresAt(
+  database: Database,
+  monitorId: string,
+  checkedAt: number,
+): Promise<StoredResult[]> {
+  const clauses = [
+    Q.where('monitorId', monitorId),
+    Q.where('checkedAt', checkedAt),
+    Q.where('outcome', 'down'),
+  ];
+  return fetchUncachedRows(database, checkResultsTable, ...clauses);
+}
+
 export function deleteResultsBefore(
   database: Database,
   timestamp: number,

@@ -3,7 +3,7 @@ import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 
 import { deleteInBatches } from '../delete-in-batches';
 import { type LiveQuery, queryRows, queryRowsById, sortQuery } from '../live-query';
-import { NUMBER, STRING, type Table } from '../table';
+import { NUMBER, OPTIONAL_STRING, STRING, type Table } from '../table';
 
 export const hourlyAggregatesTable: Table<HourlyAggregate> = {
   name: 'hourly_aggregates',
@@ -15,6 +15,9 @@ export const hourlyAggregatesTable: Table<HourlyAggregate> = {
     downMs: NUMBER,
     latencySumMs: NUMBER,
     latencyCount: NUMBER,
+    readingSum: NUMBER,
+    readingCount: NUMBER,
+    periods: OPTIONAL_STRING,
   },
   compositeIndexes: [['monitorId', 'startAt']],
 };

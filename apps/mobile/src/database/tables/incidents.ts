@@ -14,6 +14,8 @@ export const incidentsTable: Table<PhoneIncident> = {
     detail: STRING,
     evidence: OPTIONAL_STRING,
     startedAt: NUMBER,
+    failedAt: OPTIONAL_NUMBER,
+    unobservedMs: NUMBER,
     acknowledgedAt: OPTIONAL_NUMBER,
     resolvedAt: { ...OPTIONAL_NUMBER, isIndexed: true },
     closeReason: OPTIONAL_STRING,

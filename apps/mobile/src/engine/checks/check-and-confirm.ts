@@ -2,7 +2,7 @@ import { isSameJson } from '@uptime/core/edits';
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import { refreshAllowedNetworks } from '@uptime/core/monitors/allowed-networks';
 import type { CheckResult, Outcome } from '@uptime/core/monitors/check-result';
-import type { StatusContext } from '@uptime/core/monitors/display-status';
+import { getStatusValidUntil, type StatusContext } from '@uptime/core/monitors/display-status';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { applyCheckResult } from '@uptime/core/monitors/monitor-state';
 
@@ -33,7 +33,7 @@ interface CheckRequest {
   onFirstOutcome: (outcome: Outcome) => Promise<void>;
 }
 
-/** Returns null when the check was aborted before it started, or by an edit. */
+/** Returns null when the check was cancelled, or aborted by an edit. The previous result then stays valid. */
 async function checkOnce(
   services: Services,
   { monitor, run, signal }: CheckRequest,
@@ -41,7 +41,7 @@ async function checkOnce(
   if (signal.aborted) return null;
   const report = await checkMonitor(services, monitor, { signal, connectivity: run.connectivity });
   const wasEdited = signal.aborted && !run.signal.aborted;
-  return wasEdited ? null : { ...report, checkedAt: services.clock.now() };
+  return wasEdited || report.cause === 'cancelled' ? null : { ...report, checkedAt: services.clock.now() };
 }
 
 interface QueuedResult {
@@ -53,12 +53,20 @@ interface QueuedResult {
 const getQueuedResults = defineRuntimeState((): QueuedResult[] => []);
 
 function buildUpdate(monitor: Monitor, result: CheckResult, context: StatusContext): MonitorUpdate {
-  const { state, transition } = applyCheckResult(monitor.state, result);
+  const { checkedAt } = result;
+  const validUntil = getStatusValidUntil(monitor, context, checkedAt);
+  const { state, transition, outage, elapsedStatus, statusChanges } = applyCheckResult(
+    monitor.state,
+    result,
+    validUntil,
+  );
   return {
     monitor: { ...monitor, state },
     transition,
-    periods: getUnaggregatedPeriods(monitor, context, result.checkedAt),
-    results: [{ ...result, isStatusChange: state.confirmedStatus !== monitor.state.confirmedStatus }],
+    outage,
+    periods: getUnaggregatedPeriods(monitor, context, checkedAt, elapsedStatus),
+    results: [{ ...result, isStatusChange: statusChanges.includes(result) }],
+    confirmedFailureAt: statusChanges.find((change) => change !== result)?.checkedAt,
   };
 }
 

@@ -14,6 +14,7 @@ import { monitorsTable, queryMonitors } from '../../database/tables/monitors';
 import { putSetting, querySetting } from '../../database/tables/settings';
 import { type Change, deleteRow, putRow, runTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
+import { buildCalendarChange } from '../history/calendar';
 import { addClockReading, CLOCK_READINGS_SETTING } from '../history/retention';
 import { fetchLocalIncidents } from '../incidents/local-incidents';
 import { createId } from '../runtime/random-ids';
@@ -42,10 +43,11 @@ async function buildOutageChanges(
 }
 
 /**
- * Records the clock's reading, and moves the current state back with a clock that was set back, so that reminders
+ * Records the clock's reading and time zone, and moves the current state back with a clock that was set back, so that reminders
  * and mutes do not wait for the previous time. Completed history keeps its dates, because either time can be the wrong one.
  */
-export function reconcileClock({ database, clock }: Services): Promise<void> {
+export function reconcileClock(services: Services): Promise<void> {
+  const { database, clock } = services;
   return runTransaction(database, async () => {
     const readings = await querySetting(database, CLOCK_READINGS_SETTING).fetch();
     const monitors = await queryMonitors(database).fetch();
@@ -62,6 +64,7 @@ export function reconcileClock({ database, clock }: Services): Promise<void> {
     );
     return [
       putSetting(CLOCK_READINGS_SETTING, addClockReading(readings, now)),
+      await buildCalendarChange(services),
       ...outageChanges.flat(),
       ...putCorrectedRows(monitorsTable, monitors, (monitor) =>
         correctMute(correctMonitorState(monitor, correction), correction),

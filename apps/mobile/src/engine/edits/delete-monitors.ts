@@ -13,12 +13,13 @@ import {
   queryMonitorIncidents,
 } from '../../database/tables/incidents';
 import { maintenanceWindowsTable, queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
+import { fetchAllMonitorDays, monitorDaysTable } from '../../database/tables/monitor-days';
 import { monitorsTable, queryMonitorsById } from '../../database/tables/monitors';
 import { type Change, deleteRow, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { commitChanges } from '../commit/commit-changes';
 import { fetchDependencyRows } from '../context/dependencies';
-import { buildDailyTotalChanges } from '../history/history-changes';
+import { buildDashboardTotalChanges } from '../history/daily-totals';
 import type { MonitorUpdate } from '../monitors/store-changes';
 import { enforcePlanLimits } from '../plan/item-locks';
 import { listSecretDeletions } from '../secrets/secrets';
@@ -87,8 +88,12 @@ async function deleteHistory(services: Services, monitorId: string): Promise<voi
   const { database } = services;
   await commitChanges(services, async () => {
     const aggregates = await queryHourlyAggregates(database, monitorId, 0).fetch();
-    const totalChanges = await buildDailyTotalChanges(database, aggregates, -1);
-    return [...aggregates.map(({ id }) => deleteRow(hourlyAggregatesTable, id)), ...totalChanges];
+    const days = await fetchAllMonitorDays(database, monitorId);
+    return [
+      ...aggregates.map(({ id }) => deleteRow(hourlyAggregatesTable, id)),
+      ...days.map(({ id }) => deleteRow(monitorDaysTable, id)),
+      ...(await buildDashboardTotalChanges(database, days, -1)),
+    ];
   });
   await deleteMonitorResults(database, monitorId);
 }

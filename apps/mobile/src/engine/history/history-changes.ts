@@ -1,136 +1,154 @@
+import type { Calendar } from '@uptime/core/history/calendar';
 import {
+  addHourToDays,
+  addPeriodsToDays,
+  type DayTotals,
+  type MonitorDay,
+} from '@uptime/core/history/daily-total';
+import {
+  addMeasurements,
+  addPeriodsToHours,
   createHourlyAggregate,
+  getHourlyAggregateId,
   type HourlyAggregate,
-  mergeHourlyAggregates,
+  listHourStarts,
+  type Measurements,
 } from '@uptime/core/history/hourly-aggregate';
-import {
-  getTotalMs,
-  limitDurations,
-  splitPeriod,
-  type StatusPeriod,
-  type UptimeBucket,
-  ZERO_DURATIONS,
-} from '@uptime/core/history/uptime';
+import { isObservedPeriod, type StatusPeriod } from '@uptime/core/history/status-period';
 import type { CheckResult } from '@uptime/core/monitors/check-result';
-import { DAY_MS, getBucketStart, HOUR_MS } from '@uptime/core/time';
+import { getBucketStart, HOUR_MS } from '@uptime/core/time';
 import { v7 as createOrderedUuid } from 'uuid';
 
-import { forEachAggregatePageOfDay } from '../../database/queries/export-rows';
 import type { AppDatabase } from '../../database/table';
-import { checkResultsTable } from '../../database/tables/check-results';
-import { type DailyTotal, dailyTotalsTable, queryDailyTotals } from '../../database/tables/daily-totals';
+import { checkResultsTable, fetchFailuresAt } from '../../database/tables/check-results';
 import { hourlyAggregatesTable, queryHourlyAggregatesById } from '../../database/tables/hourly-aggregates';
-import { type Change, deleteRow, putRow, runTransaction } from '../../database/transaction';
-import { yieldToEventLoop } from '../../database/yield-to-event-loop';
+import { type Change, deleteRow, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
+import { fetchCalendar } from './calendar';
+import { buildDayChanges, listMonitorDays } from './daily-totals';
 
 export interface HistoryResult extends CheckResult {
   isStatusChange: boolean;
 }
 
+/** What to add to the hour that starts at `startAt`. */
+export interface HourMeasurements extends Partial<Measurements> {
+  startAt: number;
+}
+
 export interface HistoryAddition {
-  monitorId: string;
+  /** In any order, and of any age. Where one overlaps a stored period, the worse status remains. */
   periods: readonly StatusPeriod[];
+  /** Their latencies are added to their hours. */
   results: readonly HistoryResult[];
+  /** For checks that have no entry in `results`. */
+  measurements?: readonly HourMeasurements[];
+  /** The time of a stored failure that has now been confirmed, and so becomes a status change. */
+  confirmedFailureAt?: number;
 }
 
-function buildIncrements({ monitorId, periods, results }: HistoryAddition): HourlyAggregate[] {
-  const durationIncrements = periods
-    .flatMap((period) => splitPeriod(period, HOUR_MS))
-    .map((bucket) => ({ ...createHourlyAggregate(monitorId, bucket.startAt), ...bucket }));
-  const latencyIncrements = results.flatMap(({ checkedAt, latencyMs, outcome }) => {
-    if (latencyMs === null || outcome === 'down') return [];
-    const aggregate = createHourlyAggregate(monitorId, getBucketStart(checkedAt, HOUR_MS));
-    return [{ ...aggregate, latencySumMs: latencyMs, latencyCount: 1 }];
-  });
-  return [...durationIncrements, ...latencyIncrements];
+export interface MonitorAddition extends HistoryAddition {
+  monitorId: string;
 }
 
-/** A clock that was set back passes an hour again, so an aggregate grows only up to the elapsed part of its hour. */
-function addIncrements(
-  storedAggregates: HourlyAggregate[],
-  increments: HourlyAggregate[],
-  now: number,
-): HourlyAggregate[] {
-  const storedTotalsById = new Map(storedAggregates.map((stored) => [stored.id, getTotalMs(stored)]));
-  return mergeHourlyAggregates([...storedAggregates, ...increments]).map((aggregate) => {
-    const elapsedMs = Math.max(now - aggregate.startAt, storedTotalsById.get(aggregate.id) ?? 0);
-    return { ...aggregate, ...limitDurations(aggregate, Math.min(elapsedMs, HOUR_MS)) };
-  });
+function listMeasurements({ results, measurements = [] }: HistoryAddition): HourMeasurements[] {
+  const resultMeasurements = results.flatMap(({ checkedAt, latencyMs, outcome }) =>
+    latencyMs === null || outcome === 'down'
+      ? []
+      : [{ startAt: getBucketStart(checkedAt, HOUR_MS), latencySumMs: latencyMs, latencyCount: 1 }],
+  );
+  return [...resultMeasurements, ...measurements];
 }
 
-/** A `sign` of -1 subtracts `buckets`. */
-export function addToDailyTotals(
-  totals: readonly DailyTotal[],
-  buckets: readonly UptimeBucket[],
-  sign: 1 | -1,
-): DailyTotal[] {
-  const totalsByDay = new Map(totals.map((total) => [total.startAt, total]));
-  for (const bucket of buckets) {
-    const startAt = getBucketStart(bucket.startAt, DAY_MS);
-    const total = totalsByDay.get(startAt) ?? ZERO_DURATIONS;
-    totalsByDay.set(startAt, {
-      id: String(startAt),
-      startAt,
-      upMs: total.upMs + sign * bucket.upMs,
-      degradedMs: total.degradedMs + sign * bucket.degradedMs,
-      downMs: total.downMs + sign * bucket.downMs,
-    });
-  }
-  return [...totalsByDay.values()];
-}
-
-export async function buildDailyTotalChanges(
-  database: AppDatabase,
-  buckets: readonly UptimeBucket[],
-  sign: 1 | -1,
-): Promise<Change[]> {
-  const totals = addToDailyTotals(await queryDailyTotals(database).fetch(), buckets, sign);
-  return totals.map((total) => putRow(dailyTotalsTable, total));
-}
-
-async function buildAggregateChanges(
-  database: AppDatabase,
-  increments: HourlyAggregate[],
-  now: number,
-): Promise<Change[]> {
-  if (increments.length === 0) return [];
-  const storedAggregates = await queryHourlyAggregatesById(
-    database,
-    increments.map(({ id }) => id),
-  ).fetch();
-  const aggregates = addIncrements(storedAggregates, increments, now);
-  const otherHoursTotals = addToDailyTotals(await queryDailyTotals(database).fetch(), storedAggregates, -1);
-  return [
-    ...aggregates.map((aggregate) => putRow(hourlyAggregatesTable, aggregate)),
-    ...addToDailyTotals(otherHoursTotals, aggregates, 1).map((total) => putRow(dailyTotalsTable, total)),
+function fetchAffectedHours(database: AppDatabase, addition: MonitorAddition): Promise<HourlyAggregate[]> {
+  const startTimes = [
+    ...addition.periods.filter(isObservedPeriod).flatMap(listHourStarts),
+    ...listMeasurements(addition).map(({ startAt }) => startAt),
   ];
+  const ids = startTimes.map((startAt) => getHourlyAggregateId(addition.monitorId, startAt));
+  return queryHourlyAggregatesById(database, ids).fetch();
 }
 
-/** Must be called inside a transaction, at most once, because it adds to the stored aggregates. */
-export async function buildHistoryChanges(
+function applyAddition(
+  storedHours: readonly HourlyAggregate[],
+  addition: MonitorAddition,
+): HourlyAggregate[] {
+  const { monitorId, periods } = addition;
+  const hours = addPeriodsToHours(monitorId, storedHours, periods.filter(isObservedPeriod));
+  const hoursByStart = new Map(hours.map((hour) => [hour.startAt, hour]));
+  for (const measurements of listMeasurements(addition)) {
+    const { startAt } = measurements;
+    const hour = hoursByStart.get(startAt) ?? createHourlyAggregate(monitorId, startAt);
+    hoursByStart.set(startAt, addMeasurements(hour, measurements));
+  }
+  return [...hoursByStart.values()];
+}
+
+/** The days change by as much as their hours. Pauses and unchecked maintenance are only in the days. */
+function getDayIncrements(
+  calendar: Calendar,
+  { monitorId, periods }: MonitorAddition,
+  storedHours: readonly HourlyAggregate[],
+  hours: readonly HourlyAggregate[],
+): MonitorDay[] {
+  const totalsByDay: DayTotals = new Map();
+  for (const hour of storedHours) addHourToDays(totalsByDay, calendar, hour, -1);
+  for (const hour of hours) addHourToDays(totalsByDay, calendar, hour);
+  const unobservedPeriods = periods.filter((period) => !isObservedPeriod(period));
+  addPeriodsToDays(totalsByDay, calendar, unobservedPeriods);
+  return listMonitorDays(monitorId, totalsByDay);
+}
+
+async function buildResultChanges(
   database: AppDatabase,
-  additions: readonly HistoryAddition[],
-  now: number,
+  { monitorId, results, confirmedFailureAt }: MonitorAddition,
 ): Promise<Change[]> {
   // With random ids, each insertion and each pruned row would rewrite another page of the primary key's index.
-  const resultChanges = additions.flatMap(({ monitorId, results }) =>
-    results.map((result) => putRow(checkResultsTable, { ...result, id: createOrderedUuid(), monitorId })),
-  );
+  const insertResult = (result: HistoryResult): Change =>
+    putRow(checkResultsTable, { ...result, id: createOrderedUuid(), monitorId });
+  const insertions = results.map(insertResult);
+  if (confirmedFailureAt === undefined) return insertions;
+  const [failure] = await fetchFailuresAt(database, monitorId, confirmedFailureAt);
+  if (failure === undefined)
+    return results.map((result) => insertResult({ ...result, isStatusChange: true }));
   return [
-    ...resultChanges,
-    ...(await buildAggregateChanges(database, additions.flatMap(buildIncrements), now)),
+    deleteRow(checkResultsTable, failure.id),
+    insertResult({ ...failure, isStatusChange: true }),
+    ...insertions,
   ];
 }
 
-export function rebuildDailyTotal({ database }: Services, dayStartAt: number): Promise<void> {
-  return runTransaction(database, async () => {
-    let totals: DailyTotal[] = [];
-    await forEachAggregatePageOfDay(database, dayStartAt, async (aggregates) => {
-      totals = addToDailyTotals(totals, aggregates, 1);
-      await yieldToEventLoop();
-    });
-    const [total] = totals;
-    return [total ? putRow(dailyTotalsTable, total) : deleteRow(dailyTotalsTable, String(dayStartAt))];
-  });
+function hasContent({ periods, results, measurements = [] }: HistoryAddition): boolean {
+  return periods.length + results.length + measurements.length > 0;
+}
+
+/** Must be called inside a transaction, at most once and with one addition for each monitor. */
+export async function buildHistoryChanges(
+  services: Services,
+  allAdditions: readonly MonitorAddition[],
+): Promise<Change[]> {
+  const { database } = services;
+  const additions = allAdditions.filter(hasContent);
+  if (additions.length === 0) return [];
+  const calendar = await fetchCalendar(services);
+  const monitorChanges = await Promise.all(
+    additions.map(async (addition) => {
+      const storedHours = await fetchAffectedHours(database, addition);
+      const hours = applyAddition(storedHours, addition);
+      return {
+        changes: [
+          ...(await buildResultChanges(database, addition)),
+          ...hours.map((hour) => putRow(hourlyAggregatesTable, hour)),
+        ],
+        dayIncrements: getDayIncrements(calendar, addition, storedHours, hours),
+      };
+    }),
+  );
+  return [
+    ...monitorChanges.flatMap(({ changes }) => changes),
+    ...(await buildDayChanges(
+      database,
+      monitorChanges.flatMap(({ dayIncrements }) => dayIncrements),
+    )),
+  ];
 }

@@ -1,3 +1,5 @@
+import { addMonths, getMonthDays, getMonthOfDay } from '@uptime/core/history/calendar';
+import { DAILY_TOTAL_RETENTION_MONTH_COUNT } from '@uptime/core/history/daily-total';
 import { RESULT_RETENTION_MS } from '@uptime/core/monitors/check-result';
 import { DAY_MS, getBucketStart, SECOND_MS } from '@uptime/core/time';
 import { z } from 'zod';
@@ -5,6 +7,7 @@ import { z } from 'zod';
 import { deleteResultsBefore } from '../../database/tables/check-results';
 import { deleteDailyTotalsBefore } from '../../database/tables/daily-totals';
 import { deleteHourlyAggregatesBefore } from '../../database/tables/hourly-aggregates';
+import { deleteMonitorDaysBefore, REBUILD_CURSOR_SETTING } from '../../database/tables/monitor-days';
 import { defineSetting, querySetting } from '../../database/tables/settings';
 import type { Services } from '../../services/services';
 import { runCoalesced } from '../runtime/concurrency';
@@ -38,13 +41,21 @@ export async function fetchDeletionCutoff(
   return getBucketStart(readings.at(-1 - retainedDayCount) ?? 0, DAY_MS);
 }
 
+/** Counts from `cutoffAt`, which a clock set ahead cannot move, and which is about a month ago. */
+function getFirstRetainedDay(cutoffAt: number): number {
+  const month = addMonths(getMonthOfDay(cutoffAt / DAY_MS), -DAILY_TOTAL_RETENTION_MONTH_COUNT);
+  return getMonthDays(month).firstDay;
+}
+
 async function deleteExpiredHistory(services: Services, signal: AbortSignal): Promise<void> {
   const { database } = services;
-  // The cutoff is the start of a day, so that each daily total stays the sum of its hours.
   const cutoffAt = await fetchDeletionCutoff(services, RESULT_RETENTION_MS);
   await deleteResultsBefore(database, cutoffAt, signal);
+  // An hour stays until it is part of its day's totals.
+  if ((await querySetting(database, REBUILD_CURSOR_SETTING).fetch()) !== null) return;
   await deleteHourlyAggregatesBefore(database, cutoffAt, signal);
   await deleteDailyTotalsBefore(database, cutoffAt);
+  await deleteMonitorDaysBefore(database, getFirstRetainedDay(cutoffAt), signal);
 }
 
 /** Stops after `MAX_DURATION_MS`, but not before one batch of each table. The next call continues. */

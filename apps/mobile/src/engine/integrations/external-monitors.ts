@@ -1,10 +1,11 @@
 import { PHONE_LOCATION } from '@uptime/core/monitors/check-location';
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
-import type { StatusContext } from '@uptime/core/monitors/display-status';
+import { summarizeOutage } from '@uptime/core/history/outage';
+import { getStatusValidUntil, type StatusContext } from '@uptime/core/monitors/display-status';
 import type { Integration } from '@uptime/core/monitors/integration';
 import { MIN_INTERVAL_SEC, type Monitor } from '@uptime/core/monitors/monitor';
 import type { ExternalConfig } from '@uptime/core/monitors/monitor-config';
-import { INITIAL_MONITOR_STATE, type MonitorState } from '@uptime/core/monitors/monitor-state';
+import { advanceOutage, INITIAL_MONITOR_STATE, type MonitorState } from '@uptime/core/monitors/monitor-state';
 import type { ObservedMonitor } from '@uptime/core/relay/integration-protocol';
 import { getBucketStart, HOUR_MS } from '@uptime/core/time';
 
@@ -126,11 +127,11 @@ export function buildObservedUpdate(
   now: number,
 ): Omit<MonitorUpdate, 'transition'> {
   const { status, aggregatedUntil } = monitor.state;
-  const { name, target, hideAfterDays, absence, observedAt } = observed;
+  const { name, target, hideAfterDays, absence } = observed;
   const isStatusChange = observed.status !== status;
   const isNewHour = (aggregatedUntil ?? 0) < getBucketStart(now, HOUR_MS);
   const isHistoryDue = isStatusChange || (isNewHour && absence === undefined);
-  const state = buildObservedState(observed, isHistoryDue ? now : aggregatedUntil);
+  const state = { ...buildObservedState(observed, aggregatedUntil), outage: monitor.state.outage };
   const row = {
     ...monitor,
     name,
@@ -138,19 +139,27 @@ export function buildObservedUpdate(
     state,
   };
   if (!isHistoryDue) return { monitor: row, periods: [], results: [] };
+
+  const outage =
+    advanceOutage(monitor.state, getStatusValidUntil(monitor, context, now), now) ??
+    (isStatusChange && observed.status === 'down' ? { startAt: now, observedMs: 0 } : undefined);
+  const hasOutageEnded = observed.status === 'up' || observed.status === 'paused';
   return {
-    monitor: row,
+    monitor: {
+      ...row,
+      state: { ...state, aggregatedUntil: now, outage: hasOutageEnded ? undefined : outage },
+    },
+    outage: outage && summarizeOutage(outage, now),
     periods: getUnaggregatedPeriods(monitor, context, now),
-    results: [
-      buildHistoryResult(state, isStatusChange && absence === undefined ? observedAt : now, isStatusChange),
-    ],
+    results: [buildHistoryResult(state, now, isStatusChange)],
   };
 }
 
 /** Ends the time that counts toward uptime, so that the history has a gap until the next complete sync. */
 export function buildStaleUpdate(monitor: Monitor, context: StatusContext, now: number): MonitorUpdate {
+  const outage = advanceOutage(monitor.state, getStatusValidUntil(monitor, context, now), now);
   return {
-    monitor: { ...monitor, state: { ...monitor.state, aggregatedUntil: null } },
+    monitor: { ...monitor, state: { ...monitor.state, aggregatedUntil: null, outage } },
     transition: 'none',
     periods: getUnaggregatedPeriods(monitor, context, now),
     results: [],

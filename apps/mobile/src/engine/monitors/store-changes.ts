@@ -5,7 +5,6 @@ import {
   type MonitorTransition,
   type TransitionOutput,
 } from '@uptime/core/alerting/incident-transitions';
-import type { StatusPeriod } from '@uptime/core/history/uptime';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { IncidentTransition } from '@uptime/core/monitors/monitor-state';
 import { getBucketStart, HOUR_MS } from '@uptime/core/time';
@@ -15,7 +14,7 @@ import { monitorsTable, queryMonitorsById } from '../../database/tables/monitors
 import { type Change, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { loadAlertPolicies } from '../context/alert-policies';
-import { buildHistoryChanges, type HistoryResult } from '../history/history-changes';
+import { buildHistoryChanges, type HistoryAddition } from '../history/history-changes';
 import {
   applyDeliveredAlerts,
   convertToLocalIncident,
@@ -26,16 +25,15 @@ import { createId } from '../runtime/random-ids';
 import { abortOutdatedChecks } from '../runtime/running-checks';
 import { commitWithSecrets, type SecretEntry } from '../secrets/secrets';
 
-export interface MonitorUpdate {
+/** Its `periods` are the timeline between the previous and the new `state.aggregatedUntil`. */
+export interface MonitorUpdate extends HistoryAddition {
   /** The row to store. */
   monitor: Monitor;
   /** Applies only to incidents that the phone owns. */
   transition: IncidentTransition;
   closeReason?: CloseReason;
   previousResultAt?: MonitorTransition['previousResultAt'];
-  /** The time between the previous and the new `state.aggregatedUntil` that counts toward uptime. */
-  periods: readonly StatusPeriod[];
-  results: readonly HistoryResult[];
+  outage?: MonitorTransition['outage'];
 }
 
 /** A list of these has at most one `MonitorUpdate` for each monitor. */
@@ -82,11 +80,12 @@ async function evaluateTransitions(
     recentIncidents: recentIncidents.filter(
       ({ resolvedAt }) => Math.abs(now - (resolvedAt ?? now)) <= FLAP_WINDOW_MS,
     ),
-    transitions: relevantUpdates.map(({ monitor, transition, closeReason, previousResultAt }) => ({
+    transitions: relevantUpdates.map(({ monitor, transition, closeReason, previousResultAt, outage }) => ({
       monitorId: monitor.id,
       transition,
       closeReason,
       previousResultAt,
+      outage,
       detail: monitor.state.detail,
     })),
     policies: await loadAlertPolicies(services, monitors),
@@ -104,7 +103,7 @@ export async function storeChanges(
   buildChanges: ChangeBuilder,
   secrets: readonly SecretEntry[] = [],
 ): Promise<void> {
-  const { database, clock } = services;
+  const { database } = services;
   let storedMonitors: Monitor[] = [];
   await commitWithSecrets(services, secrets, async () => {
     const changes = await buildChanges();
@@ -112,16 +111,12 @@ export async function storeChanges(
     const rowChanges = changes.filter((change) => 'tableName' in change);
     if (updates.length === 0) return rowChanges;
     const { changedIncidents, recoveryAlerts } = await evaluateTransitions(services, updates);
-    const additions = updates.map(({ monitor, periods, results }) => ({
-      monitorId: monitor.id,
-      periods,
-      results,
-    }));
+    const additions = updates.map((update) => ({ ...update, monitorId: update.monitor.id }));
     storedMonitors = updates.map(({ monitor }) => monitor);
     return [
       ...storedMonitors.map((monitor) => putRow(monitorsTable, monitor)),
       ...changedIncidents.map((incident) => putRow(incidentsTable, convertToLocalIncident(incident))),
-      ...(await buildHistoryChanges(database, additions, clock.now())),
+      ...(await buildHistoryChanges(services, additions)),
       ...(await buildQueuedRecoveryAlerts(database, recoveryAlerts)),
       ...rowChanges,
     ];

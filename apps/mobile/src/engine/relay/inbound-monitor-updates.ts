@@ -1,6 +1,6 @@
 import type { Incident } from '@uptime/core/alerting/incident';
-import { excludeMaintenance, getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
-import type { StatusPeriod } from '@uptime/core/history/uptime';
+import { markMaintenance, getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
+import type { StatusPeriod } from '@uptime/core/history/status-period';
 import type { StatusContext } from '@uptime/core/monitors/display-status';
 import { subtractMaintenance, type TimeRange } from '@uptime/core/monitors/maintenance-window';
 import type { Monitor } from '@uptime/core/monitors/monitor';
@@ -183,7 +183,7 @@ export function buildInboundUpdate({
     transition: 'none',
     periods: excludeUnknownPeriods(range, reportedState)
       .flatMap((knownRange) => splitRangeByIncidents(knownRange, incidents))
-      .flatMap((period) => excludeMaintenance(period, monitor, context.maintenanceWindows)),
+      .flatMap((period) => markMaintenance(period, monitor, context.maintenanceWindows)),
     results,
   };
 }

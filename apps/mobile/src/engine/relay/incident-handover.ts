@@ -38,6 +38,8 @@ async function loadHandoverIncidents(
     acknowledgedAt: incident.acknowledgedAt,
     causeIncidentId: incident.causeIncidentId,
     suppressedUntil: incident.suppressedUntil,
+    failedAt: incident.failedAt,
+    unobservedMs: incident.unobservedMs,
     flapState: incident.flapState,
     escalationStep: incident.escalationStep,
     collapseId: incident.collapseId,

@@ -1,5 +1,6 @@
 import type { ExportContent } from '@uptime/core/export/export-format';
 import { collectIds } from '@uptime/core/export/export-references';
+import type { Monitor } from '@uptime/core/monitors/monitor';
 import { UserFacingError } from '@uptime/core/user-error';
 
 import { fetchConfiguration } from '../../../database/queries/export-rows';
@@ -24,6 +25,7 @@ import { getPlan } from '../../../engine/context/plan';
 import { RELAY_SYNCED_AT_SETTING } from '../../../engine/context/status-context';
 import { awaitAndReportErrors } from '../../../engine/delivery/app-failures';
 import { syncGeofences } from '../../../engine/geofences/sync-geofences';
+import { CALENDAR_SETTING } from '../../../engine/history/calendar';
 import { getSyncStateSetting, INITIAL_SYNC_STATE } from '../../../engine/integrations/sync-state';
 import { LAPSE_NOTICE_SETTING } from '../../../engine/plan/item-locks';
 import {
@@ -41,6 +43,16 @@ import type { RestoreSource } from './read-restore-file';
 import { buildCleanupRequest, cleanUpHistory, copyHistory } from './restore-history';
 
 const LOCK_KEY = 'restoreData';
+
+/** Daily totals keep the zones in which they were summed: this phone's, if it continues any of its own monitors. */
+function buildCalendarChanges(
+  { calendar, monitors }: ExportContent,
+  storedMonitors: readonly Monitor[],
+): Change[] {
+  const storedIds = collectIds(storedMonitors);
+  const hasStoredTotals = monitors.some(({ id }) => storedIds.has(id));
+  return hasStoredTotals || calendar.length === 0 ? [] : [putSetting(CALENDAR_SETTING, calendar)];
+}
 
 async function buildRowChanges(services: Services, content: ExportContent): Promise<Change[]> {
   const { database, clock } = services;
@@ -64,6 +76,7 @@ async function buildRowChanges(services: Services, content: ExportContent): Prom
     ...(await buildTableDeletion(database, secretReferencesTable)),
     ...incidents.map((incident) => putRow(incidentsTable, incident)),
     await buildCleanupRequest(services, collectIds(stored.monitors)),
+    ...buildCalendarChanges(content, stored.monitors),
     // The time of this phone's last listing must not be attributed to the file's older statuses.
     ...content.integrations.map(({ id }) => putSetting(getSyncStateSetting(id), INITIAL_SYNC_STATE)),
     putSetting(RELAY_SYNCED_AT_SETTING, null),

@@ -3,15 +3,13 @@ import { maskIncident } from '@uptime/core/export/export-redaction';
 import { clearDanglingParent, collectIds } from '@uptime/core/export/export-references';
 import { z } from 'zod';
 
-import { listAggregateDays } from '../../../database/queries/export-rows';
 import { deleteMonitorHistory, insertMissingHistory } from '../../../database/queries/restore-history';
-import { queryDailyTotals } from '../../../database/tables/daily-totals';
 import { queryMonitors } from '../../../database/tables/monitors';
 import { defineSetting, putSetting, querySetting, settingsTable } from '../../../database/tables/settings';
 import { type Change, deleteRow } from '../../../database/transaction';
 import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { commitChanges } from '../../../engine/commit/commit-changes';
-import { rebuildDailyTotal } from '../../../engine/history/history-changes';
+import { rebuildAllHistory } from '../../../engine/history/rebuild-history';
 import type { Services } from '../../../services/services';
 import type { ReportProgress } from './progress';
 import { createChunkReader, type RestoreSource } from './read-restore-file';
@@ -51,20 +49,10 @@ export async function copyHistory(
       resolvedIncidents: source.content.formatVersion === 1 ? incidents.map(maskIncident) : incidents,
       statusChanges: batch.statusChanges.filter(isIncluded),
       aggregates: batch.aggregates.filter(isIncluded),
+      days: batch.days.filter(isIncluded),
     });
     await yieldToEventLoop();
   });
-}
-
-/** Each day has its own transaction, so that a running monitoring cycle can store its results in between. */
-async function rebuildDailyTotals(services: Services, reportProgress: ReportProgress): Promise<void> {
-  const { database } = services;
-  const storedDayStarts = (await queryDailyTotals(database).fetch()).map(({ startAt }) => startAt);
-  const dayStarts = [...new Set([...storedDayStarts, ...(await listAggregateDays(database))])];
-  for (const [index, dayStartAt] of dayStarts.entries()) {
-    reportProgress('sum_totals', index / dayStarts.length);
-    await rebuildDailyTotal(services, dayStartAt);
-  }
 }
 
 /**
@@ -81,6 +69,6 @@ export async function cleanUpHistory(services: Services, reportProgress: ReportP
     database,
     cleanupIds.filter((id) => !storedIds.has(id)),
   );
-  await rebuildDailyTotals(services, reportProgress);
+  await rebuildAllHistory(services, (fraction) => reportProgress('sum_totals', fraction));
   await commitChanges(services, () => [deleteRow(settingsTable, CLEANUP_MONITOR_IDS_SETTING.key)]);
 }

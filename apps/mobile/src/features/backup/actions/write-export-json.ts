@@ -21,8 +21,10 @@ import {
   forEachIncidentPage,
   forEachStatusChangePage,
 } from '../../../database/queries/export-rows';
+import { fetchAllMonitorDays } from '../../../database/tables/monitor-days';
 import { runReadTransaction } from '../../../database/transaction';
 import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
+import { fetchCalendar } from '../../../engine/history/calendar';
 import { readPendingTransfer } from '../../../engine/relay/device-transfer';
 import { getDeviceUuid } from '../../../engine/secrets/device-uuid';
 import { migrateUrlSecrets } from '../../../engine/secrets/url-migration';
@@ -99,7 +101,8 @@ async function writeHistory(
   );
   await writeArray('history', async (writeItems) => {
     for (const monitorId of monitorIds) {
-      await writeItems([encodeHistory(monitorId, await fetchMonitorAggregates(database, monitorId))]);
+      const hours = await fetchMonitorAggregates(database, monitorId);
+      await writeItems([encodeHistory(monitorId, hours, await fetchAllMonitorDays(database, monitorId))]);
       addProgress(ITEMS_PER_TASK);
     }
   });
@@ -142,6 +145,7 @@ export async function writeExportJson(
   const writeArray = createArrayWriter(writeText);
   for (const [name, items] of Object.entries(itemsByName))
     await writeArray(name, (writeItems) => writeItems(items));
+  await writeArray('calendar', async (writeItems) => writeItems(await fetchCalendar(services)));
   await writeHistory(
     services,
     { monitorIds: collectIds(configuration.monitors), isPlainExport },

@@ -1,0 +1,127 @@
+// Completes the history that an upgrade from version 1 or a restore has left, one monitor in each transaction.
+import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
+import { MIN_GAP_MS } from '@uptime/core/history/outage';
+import { getUnobservedMs } from '@uptime/core/history/timeline';
+import { locateVersion1Hours } from '@uptime/core/history/version-1-hours';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { SECOND_MS } from '@uptime/core/time';
+
+import { fetchMonitorAggregates, fetchMonitorStatusChanges } from '../../database/queries/export-rows';
+import { fetchLocalMonitorIncidents } from '../../database/queries/incident-history';
+import type { AppDatabase } from '../../database/table';
+import { hourlyAggregatesTable } from '../../database/tables/hourly-aggregates';
+import { incidentsTable } from '../../database/tables/incidents';
+import { REBUILD_CURSOR_SETTING } from '../../database/tables/monitor-days';
+import { monitorsTable, queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
+import { putSetting, querySetting } from '../../database/tables/settings';
+import { applyChanges, type Change, putRow, runTransaction } from '../../database/transaction';
+import { yieldToEventLoop } from '../../database/yield-to-event-loop';
+import type { Services } from '../../services/services';
+import { runExclusive } from '../runtime/concurrency';
+import { fetchCalendar } from './calendar';
+import { buildDayRebuild, rebuildDashboardTotals } from './rebuild-totals';
+
+const LOCK_KEY = 'rebuildHistory';
+// A background run and pull to refresh wait for it.
+const MAX_DURATION_MS = 2 * SECOND_MS;
+
+/** Gives an incident of version 1 its unobserved time, and an unresolved one's monitor its outage. */
+function buildOutageChanges(
+  monitor: Monitor,
+  incident: PhoneIncident,
+  hours: readonly HourlyAggregate[],
+): Change[] {
+  const { state } = monitor;
+  const { startedAt, resolvedAt } = incident;
+  const endAt = resolvedAt ?? Math.max(startedAt, state.aggregatedUntil ?? state.checkedAt ?? 0);
+  const startAt = Math.max(startedAt, hours[0]?.startAt ?? endAt);
+  const unobservedMs = getUnobservedMs(hours, { startAt, endAt });
+  const outage = { startAt: startedAt, observedMs: endAt - startedAt - unobservedMs };
+  const needsOutage = resolvedAt === null && state.outage === undefined;
+  return [
+    ...(unobservedMs < MIN_GAP_MS ? [] : [putRow(incidentsTable, { ...incident, unobservedMs })]),
+    ...(needsOutage ? [putRow(monitorsTable, { ...monitor, state: { ...state, outage } })] : []),
+  ];
+}
+
+async function migrateVersion1History(
+  database: AppDatabase,
+  monitor: Monitor,
+  storedHours: readonly HourlyAggregate[],
+): Promise<{ hours: HourlyAggregate[]; changes: Change[] }> {
+  const locatedHours = locateVersion1Hours(
+    storedHours,
+    await fetchMonitorStatusChanges(database, monitor.id),
+  );
+  const locatedById = new Map(locatedHours.map((hour) => [hour.id, hour]));
+  const hours = storedHours.map((hour) => locatedById.get(hour.id) ?? hour);
+  const incidents = await fetchLocalMonitorIncidents(database, monitor.id, hours[0]?.startAt ?? 0);
+  const changes = [
+    ...locatedHours.map((hour) => putRow(hourlyAggregatesTable, hour)),
+    ...incidents
+      .filter(({ failedAt, unobservedMs }) => failedAt === null && unobservedMs === 0)
+      .flatMap((incident) => buildOutageChanges(monitor, incident, hours)),
+  ];
+  return { hours, changes };
+}
+
+function rebuildMonitorHistory(services: Services, monitorId: string): Promise<void> {
+  const { database } = services;
+  return runTransaction(database, async () => {
+    const [monitor] = await queryMonitorsById(database, [monitorId]).fetch();
+    if (monitor === undefined) return [];
+    const storedHours = await fetchMonitorAggregates(database, monitorId);
+    const { hours, changes } = storedHours.some(({ periods }) => periods === null)
+      ? await migrateVersion1History(database, monitor, storedHours)
+      : { hours: storedHours, changes: [] };
+    return [
+      ...changes,
+      ...(await buildDayRebuild(database, await fetchCalendar(services), monitorId, hours)),
+      putSetting(REBUILD_CURSOR_SETTING, monitorId),
+    ];
+  });
+}
+
+/** `shouldContinue` is called after each monitor, with the fraction that is done. */
+async function rebuildFromCursor(
+  services: Services,
+  shouldContinue: (fraction: number) => boolean,
+): Promise<void> {
+  const { database } = services;
+  const cursor = await querySetting(database, REBUILD_CURSOR_SETTING).fetch();
+  if (cursor === null) return;
+  const monitorIds = (await queryMonitors(database).fetch())
+    .map(({ id }) => id)
+    .filter((id) => id > cursor)
+    .sort();
+  for (const [index, monitorId] of monitorIds.entries()) {
+    await rebuildMonitorHistory(services, monitorId);
+    await yieldToEventLoop();
+    if (!shouldContinue((index + 1) / monitorIds.length)) return;
+  }
+  await rebuildDashboardTotals(services);
+  await applyChanges(database, [putSetting(REBUILD_CURSOR_SETTING, null)]);
+}
+
+/** Does nothing unless a rebuild is pending. Stops after `MAX_DURATION_MS`, and the next call continues. */
+export function continueHistoryRebuild(services: Services): Promise<void> {
+  const { clock } = services;
+  return runExclusive(services, LOCK_KEY, () => {
+    const startedAt = clock.now();
+    return rebuildFromCursor(services, () => clock.now() - startedAt < MAX_DURATION_MS);
+  });
+}
+
+export function rebuildAllHistory(
+  services: Services,
+  reportFraction: (fraction: number) => void,
+): Promise<void> {
+  return runExclusive(services, LOCK_KEY, async () => {
+    await applyChanges(services.database, [putSetting(REBUILD_CURSOR_SETTING, '')]);
+    await rebuildFromCursor(services, (fraction) => {
+      reportFraction(fraction);
+      return true;
+    });
+  });
+}

@@ -1,0 +1,57 @@
+import { isSameJson } from '@uptime/core/edits';
+import { type Calendar, getDay } from '@uptime/core/history/calendar';
+import { addHourToDays, type DayTotals, type MonitorDay } from '@uptime/core/history/daily-total';
+import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
+import { getTotalMs } from '@uptime/core/history/uptime';
+import { DAY_MS } from '@uptime/core/time';
+
+import type { AppDatabase } from '../../database/table';
+import { queryDailyTotals } from '../../database/tables/daily-totals';
+import { fetchAllMonitorDays, monitorDaysTable } from '../../database/tables/monitor-days';
+import { type Change, putRow } from '../../database/transaction';
+import { yieldToEventLoop } from '../../database/yield-to-event-loop';
+import type { Services } from '../../services/services';
+import { fetchCalendar } from './calendar';
+import { listMonitorDays, rebuildDashboardTotal } from './daily-totals';
+
+export const DASHBOARD_DAY_COUNT = 30;
+
+/** A stored day that has more than its hours has outlived some of them. Only the days know of pauses. */
+function mergeDay(summed: MonitorDay, stored: MonitorDay): MonitorDay {
+  if (getTotalMs(stored) > getTotalMs(summed)) return stored;
+  return {
+    ...summed,
+    pausedMs: stored.pausedMs,
+    maintenanceMs: Math.max(summed.maintenanceMs, stored.maintenanceMs),
+  };
+}
+
+/** Sums all of a monitor's `hours` into its days. It is idempotent, and must be called inside a transaction. */
+export async function buildDayRebuild(
+  database: AppDatabase,
+  calendar: Calendar,
+  monitorId: string,
+  hours: readonly HourlyAggregate[],
+): Promise<Change[]> {
+  const totalsByDay: DayTotals = new Map();
+  for (const hour of hours) addHourToDays(totalsByDay, calendar, hour);
+  const storedByDay = new Map((await fetchAllMonitorDays(database, monitorId)).map((row) => [row.day, row]));
+  return listMonitorDays(monitorId, totalsByDay).flatMap((summed) => {
+    const stored = storedByDay.get(summed.day);
+    if (stored === undefined) return [{ ...putRow(monitorDaysTable, summed), isUncached: true }];
+    const merged = mergeDay(summed, stored);
+    return isSameJson(merged, stored) ? [] : [putRow(monitorDaysTable, merged)];
+  });
+}
+
+/** Each day has its own transaction, so that a running monitoring cycle can store its results in between. */
+export async function rebuildDashboardTotals(services: Services): Promise<void> {
+  const { database, clock } = services;
+  const today = getDay(await fetchCalendar(services), clock.now());
+  const storedDays = (await queryDailyTotals(database).fetch()).map(({ startAt }) => startAt / DAY_MS);
+  const shownDays = Array.from({ length: DASHBOARD_DAY_COUNT + 1 }, (_, index) => today - index);
+  for (const day of new Set([...shownDays, ...storedDays])) {
+    await rebuildDashboardTotal(database, day);
+    await yieldToEventLoop();
+  }
+}
