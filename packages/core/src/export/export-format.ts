@@ -4,6 +4,7 @@ import type { PhoneIncident } from '../alerting/incident';
 import { nfcTagSchema } from '../automation/nfc-tag';
 import { profileSchema } from '../automation/profile';
 import type { Calendar } from '../history/calendar';
+import { contactSchema } from '../contacts/contact';
 import { parseCronExpression } from '../monitors/cron-schedule';
 import { groupSchema } from '../monitors/group';
 import { integrationSchema } from '../monitors/integration';
@@ -45,6 +46,7 @@ export const configurationSchema = z.object({
   profiles: z.array(profileSchema),
   nfcTags: z.array(nfcTagSchema),
   maintenanceWindows: z.array(maintenanceWindowSchema),
+  contacts: z.array(contactSchema),
 });
 export type Configuration = z.infer<typeof configurationSchema>;
 

@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { type PhoneIncident, phoneIncidentSchema } from '../alerting/incident';
 import { calendarSchema } from '../history/calendar';
+import { MAX_CONTACT_COUNT } from '../contacts/contact';
 import { UserFacingError } from '../user-error';
 import {
   type BackupSecrets,
@@ -34,7 +35,8 @@ const exportSchema = configurationSchema.extend({
   calendar: calendarSchema.default([]),
   incidents: z.array(phoneIncidentSchema),
   history: z.array(monitorHistorySchema),
-  // Version 1 has none.
+  // Version 1 has neither.
+  contacts: configurationSchema.shape.contacts.default([]),
   statusChanges: z.array(statusChangeSchema).optional(),
 });
 
@@ -126,6 +128,11 @@ async function parseDocument(
   const content = { ...fields, ...rowsByTable, calendar, unresolvedIncidents };
   if (!hasValidIds(content)) {
     throw new UserFacingError('This file can’t be restored, because an id in it is repeated or not valid.');
+  }
+  if (content.contacts.length > MAX_CONTACT_COUNT) {
+    throw new UserFacingError(
+      `This file can’t be restored, because it has more than ${MAX_CONTACT_COUNT} contacts.`,
+    );
   }
   if (!hasRequiredReferences(content, referencedMonitorIds)) {
     throw new UserFacingError(

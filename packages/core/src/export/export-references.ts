@@ -27,11 +27,12 @@ export function removeOrphanedRows(configuration: Configuration): Configuration 
 }
 
 export function hasValidIds({ formatVersion, exportedAt, ...rowsByTable }: ExportContent): boolean {
-  const { monitors, integrations, servers } = rowsByTable;
+  const { monitors, integrations, servers, contacts } = rowsByTable;
   const secretOwners = [
     ...monitors.filter(({ config }) => config.type !== 'external'),
     ...integrations,
     ...servers,
+    ...contacts,
   ];
   return (
     Object.values(rowsByTable).every((rows) => collectIds(rows).size === rows.length) &&

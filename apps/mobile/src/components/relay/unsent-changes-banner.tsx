@@ -27,6 +27,10 @@ function describeChange(change: UnsentChange): string {
       return `Reminders can continue for ${name ?? 'an incident'}, which you acknowledged.`;
     case 'mute':
       return 'Reminders can continue for an incident that you muted.';
+    case 'contact_edit':
+      return `The relay doesn’t have your change to the contact ${name}.`;
+    case 'contact_removal':
+      return `The relay can still send alerts to ${name}.`;
   }
 }
 

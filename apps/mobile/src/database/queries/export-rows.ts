@@ -6,6 +6,7 @@ import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 import { fetchUncachedRows } from '../live-query';
 import type { Row, Table } from '../table';
 import { checkResultsTable, type StoredResult } from '../tables/check-results';
+import { queryContacts } from '../tables/contacts';
 import { queryGroups } from '../tables/groups';
 import { hourlyAggregatesTable } from '../tables/hourly-aggregates';
 import { incidentsTable } from '../tables/incidents';
@@ -27,6 +28,7 @@ export async function fetchConfiguration(database: Database): Promise<Configurat
     profiles: await queryProfiles(database).fetch(),
     nfcTags: await queryNfcTags(database).fetch(),
     maintenanceWindows: await queryMaintenanceWindows(database).fetch(),
+    contacts: await queryContacts(database).fetch(),
   };
 }
 

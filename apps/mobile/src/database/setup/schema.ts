@@ -9,6 +9,7 @@ import {
 
 import type { TableDefinition } from '../table';
 import { checkResultsTable } from '../tables/check-results';
+import { contactsTable } from '../tables/contacts';
 import { dailyTotalsTable } from '../tables/daily-totals';
 import { groupsTable } from '../tables/groups';
 import { hourlyAggregatesTable } from '../tables/hourly-aggregates';
@@ -26,6 +27,7 @@ import { settingsTable } from '../tables/settings';
 
 export const TABLES: readonly TableDefinition[] = [
   checkResultsTable,
+  contactsTable,
   dailyTotalsTable,
   groupsTable,
   hourlyAggregatesTable,
@@ -93,6 +95,7 @@ export const migrations = schemaMigrations({
         createTable(buildTableSpec(secretReferencesTable)),
         createTable(buildTableSpec(serverStatesTable)),
         unsafeExecuteSql(INSERT_VERSION_1_SECRETS_SQL),
+        createTable(buildTableSpec(contactsTable)),
         addTableColumns(monitorsTable, ['alertDelaySec', 'flapDampingEnabled', 'dependsOnMonitorId']),
         addTableColumns(monitorsTable, ['checkLocation', 'previousCheckLocation', 'historyCursor']),
         unsafeExecuteSql(

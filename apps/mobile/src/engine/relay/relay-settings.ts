@@ -46,7 +46,7 @@ export const UPLOADED_CHECKS_SETTING = defineSetting('uploadedChecks', z.array(u
 export const REFUSED_MOVES_SETTING = defineSetting('refusedMoves', z.record(z.string(), z.string()), {});
 
 const unsentChangeSchema = z.object({
-  /** The id of a monitor or an integration, deleted or not. For `acknowledgement` and `mute`, of an incident. */
+  /** The id of a monitor, an integration or a contact, deleted or not. For `acknowledgement` and `mute`, of an incident. */
   subjectId: z.string(),
   /** Null when the phone does not know it. */
   name: z.string().nullable(),
@@ -58,6 +58,8 @@ const unsentChangeSchema = z.object({
     'settings',
     'acknowledgement',
     'mute',
+    'contact_edit',
+    'contact_removal',
   ]),
 });
 export type UnsentChange = z.infer<typeof unsentChangeSchema>;

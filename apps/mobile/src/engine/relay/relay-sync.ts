@@ -15,6 +15,7 @@ import { RelayError, sendRelayCommand } from './relay-client';
 import { runRelaySession } from './relay-session';
 import { RELAY_STATUS_SETTING, type RelayStatus } from '../context/relay-status';
 import { getRetryBackoff } from './retry-backoff';
+import { downloadContactActivity, uploadContacts } from './sync-contacts';
 import { storeUnsentChanges } from './unsent-changes';
 import { uploadIntegrations } from './upload-integrations';
 import { uploadMonitors } from './upload-monitors';
@@ -30,6 +31,7 @@ async function uploadConfiguration(services: Services): Promise<boolean> {
   await downloadFinalHistory(services);
   const haveMonitorsChanged = await uploadMonitors(services);
   const hasHandover = await uploadIntegrations(services);
+  await uploadContacts(services);
   return haveMonitorsChanged || hasHandover;
 }
 
@@ -57,6 +59,7 @@ async function sendRequests(services: Services, isDownloadRequired: boolean): Pr
       if (!isDownloadRequired && !hasChanges) return;
       await downloadRelayState(services);
       if (await applyPendingMutes(services)) await uploadConfiguration(services);
+      await downloadContactActivity(services);
     });
     return hasRejectedUpload(services) ? 'rejected' : 'connected';
   } catch (error) {

@@ -16,6 +16,7 @@ import {
   UPLOADED_CHECKS_SETTING,
   UPLOADED_INTEGRATION_IDS_SETTING,
 } from './relay-settings';
+import { listContactChanges } from './sync-contacts';
 import { loadDesiredMonitors, UPLOADED_MONITORS_SETTING, uploadedMonitorSchema } from './upload-monitors';
 
 function buildMonitorItem(monitor: object): RelayItem {
@@ -109,6 +110,7 @@ async function listUnsentChanges(services: Services): Promise<UnsentChange[]> {
   return [
     ...(await listIntegrationChanges(services)),
     ...(await listMonitorChanges(services)),
+    ...(await listContactChanges(services)),
     ...(await listIncidentChanges(services)),
   ];
 }

@@ -16,6 +16,7 @@ import { createToken } from '../runtime/random-ids';
 
 /** Background tasks run while the phone is locked, so what they read must be accessible then. */
 const ACCESSIBILITY_BY_KIND = {
+  contactTarget: 'after_first_unlock',
   httpSecrets: 'after_first_unlock',
   httpUrl: 'after_first_unlock',
   pendingTransferUuid: 'after_first_unlock',
@@ -31,6 +32,7 @@ export const SECRET_KINDS_BY_OWNER = {
   monitor: ['httpSecrets', 'httpUrl'],
   integration: ['providerCredentials', 'webhookToken'],
   server: ['sshPassword', 'sshPrivateKey'],
+  contact: ['contactTarget'],
 } satisfies Record<string, SecretKind[]>;
 
 export type SecretOwnerType = keyof typeof SECRET_KINDS_BY_OWNER;

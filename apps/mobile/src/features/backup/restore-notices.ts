@@ -5,6 +5,7 @@ import { isOwnMonitor } from '@uptime/core/monitors/monitor';
 import { formatCount } from '@uptime/core/text';
 import { isUrlMasked } from '@uptime/core/url-secrets';
 import type { LucideIcon } from 'lucide-react-native';
+import BellOff from 'lucide-react-native/icons/bell-off';
 import CircleMinus from 'lucide-react-native/icons/circle-minus';
 import CirclePause from 'lucide-react-native/icons/circle-pause';
 import CornerDownRight from 'lucide-react-native/icons/corner-down-right';
@@ -85,6 +86,12 @@ export function buildRestoreNotices(
         icon: HeartPulse,
         title: formatCount(inboundCount, 'new URL'),
         message: 'Heartbeat and script monitors get new URLs. Update the jobs that call them.',
+      },
+    !isBackup &&
+      content.contacts.length > 0 && {
+        icon: BellOff,
+        title: `${formatCount(content.contacts.length, 'contact')} without an address`,
+        message: 'A contact is told nothing until you enter its address again, under Alerts in Settings.',
       },
     incompleteUrlCount > 0 && {
       icon: Link,

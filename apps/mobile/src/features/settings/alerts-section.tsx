@@ -1,118 +1,78 @@
-import { SECOND_MS } from '@uptime/core/time';
+import { formatNameList } from '@uptime/core/text';
+import { router, useFocusEffect } from 'expo-router';
 import Bell from 'lucide-react-native/icons/bell';
-import BellOff from 'lucide-react-native/icons/bell-off';
-import CircleCheck from 'lucide-react-native/icons/circle-check';
-import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useCallback } from 'react';
 
-import { Banner } from '../../components/banner';
 import { RowCard } from '../../components/card';
+import { Icon } from '../../components/icon';
+import { ListRow } from '../../components/list-row';
 import { Section } from '../../components/section';
-import { TEST_PUSH_TIMEOUT_MS } from '../../engine/relay/test-push';
-import { useAction } from '../../hooks/use-action';
 import { useAppFailure } from '../../hooks/use-app-failure';
+import { useCoverage } from '../../hooks/use-coverage';
 import { useSystemValue } from '../../hooks/use-system-value';
-import type { PermissionStatus } from '../../services/notifications';
-import type { Services } from '../../services/services';
-import { useServices } from '../../services/services-context';
-import { ActionRow } from './action-row';
+import { getStatusTone } from '../contacts/contact-status';
+import { useContacts } from '../contacts/use-contacts';
+import { listBlockedChannelNames } from './actions/notification-settings';
+import { type HealthReport, RELAY_REPORTS } from './alert-health';
+import { describeCoverage } from './coverage-card';
 import {
-  type FallbackCause,
-  type NotificationTestResult,
-  sendTestNotification,
-} from './actions/test-notification';
-import { AppFailureRow, BackgroundRow, ExactAlarmRow, PermissionRow, RelayRow } from './health-rows';
-import { SilentModeRows } from './silent-mode-rows';
+  AppFailureRow,
+  buildPermissionReport,
+  HealthRow,
+  readPermission,
+  useRelayHealth,
+} from './health-rows';
 
-function readPermission({ notifications }: Services): Promise<PermissionStatus> {
-  return notifications.getPermission();
+function openAlertsScreen(): void {
+  router.navigate('/alerts');
 }
 
-function canScheduleExactAlarms({ powerRestrictions }: Services): Promise<boolean> {
-  return powerRestrictions.canScheduleExactAlarms();
+/** Returns what keeps an alert from arriving. */
+function useAlertProblems(): HealthReport[] {
+  const { value: permission = 'granted', refresh: refreshPermission } = useSystemValue(readPermission);
+  const { value: blockedChannels = [] } = useSystemValue(listBlockedChannelNames);
+  const { health: relayHealth, refresh: refreshRelayHealth } = useRelayHealth();
+  // The Alerts screen can fix these while this one stays mounted below it.
+  useFocusEffect(
+    useCallback(() => {
+      refreshPermission();
+      refreshRelayHealth();
+    }, [refreshPermission, refreshRelayHealth]),
+  );
+  const failingNames = (useContacts() ?? [])
+    .filter(({ status }) => getStatusTone(status) === 'down')
+    .map(({ contact }) => contact.name);
+  const contactReport: HealthReport = {
+    status: failingNames.length === 0 ? 'up' : 'down',
+    title: failingNames.length === 1 ? 'A contact can’t be told' : 'Some contacts can’t be told',
+    detail: formatNameList(failingNames),
+  };
+  return [
+    buildPermissionReport(permission, blockedChannels),
+    RELAY_REPORTS[relayHealth],
+    contactReport,
+  ].filter(({ status }) => status === 'down' || status === 'degraded');
 }
 
-const FALLBACK_MESSAGES: Record<FallbackCause, string> = {
-  no_relay: 'This version of the app has no alert relay.',
-  relay_unavailable: 'The alert relay can’t be reached, so real-time alerts were not tested.',
-  no_push_token: 'The phone’s push service has not answered, so real-time alerts can’t arrive.',
-  push_failed: 'The push service refused the relay’s message. Try again in a few minutes.',
-  timeout: `The relay sent a push, but it did not arrive within ${TEST_PUSH_TIMEOUT_MS / SECOND_MS} s.`,
-};
-
-function TestResultBanner({ result }: { result: NotificationTestResult }): ReactNode {
-  switch (result.kind) {
-    case 'pushed':
-      return (
-        <Banner
-          tone="up"
-          icon={CircleCheck}
-          title={`Arrived in ${Math.max(0.1, result.durationMs / SECOND_MS).toFixed(1)} s`}
-          message="Sent through the relay, like a real alert."
-        />
-      );
-    case 'local':
-      return (
-        <Banner
-          tone="degraded"
-          icon={TriangleAlert}
-          title="Sent by this phone instead"
-          message={FALLBACK_MESSAGES[result.cause]}
-        />
-      );
-    case 'blocked':
-      return (
-        <Banner
-          tone="down"
-          icon={BellOff}
-          title="Some alerts are turned off"
-          message={`Turn on “${result.channelNames.join('” and “')}” in your phone’s notification settings, then try again.`}
-        />
-      );
-    case 'denied':
-      return (
-        <Banner
-          tone="down"
-          icon={BellOff}
-          title="No test was sent"
-          message="Allow notifications, then try again."
-        />
-      );
-  }
-}
-
+/** Summarizes the Alerts screen, and leads to it. */
 export function AlertsSection(): ReactNode {
-  const services = useServices();
   const appFailure = useAppFailure();
-  const { value: permission, refresh: refreshPermission } = useSystemValue(readPermission);
-  const { value: areAlarmsExact = true, refresh: refreshAlarms } = useSystemValue(canScheduleExactAlarms);
-  const [testResult, setTestResult] = useState<NotificationTestResult | null>(null);
-  const testAction = useAction(async () => {
-    setTestResult(null);
-    setTestResult(await sendTestNotification(services));
-    refreshPermission();
-  });
-
+  const coverage = useCoverage();
+  const problems = useAlertProblems();
   return (
     <Section title="Will alerts reach you?">
       <RowCard>
         {appFailure !== null && <AppFailureRow kind={appFailure} />}
-        {permission !== undefined && <PermissionRow permission={permission} onChange={refreshPermission} />}
-        {permission !== undefined && (
-          <SilentModeRows notificationPermission={permission} onPermissionChange={refreshPermission} />
-        )}
-        {!areAlarmsExact && <ExactAlarmRow onChange={refreshAlarms} />}
-        {appFailure !== 'storage' && appFailure !== 'relay_keychain' && <RelayRow />}
-        {appFailure !== 'storage' && <BackgroundRow />}
-        <ActionRow
-          title="Send test notification"
-          icon={Bell}
-          color="primary"
-          isLoading={testAction.isRunning}
-          onPress={testAction.run}
+        <ListRow
+          title="Alerts and contacts"
+          subtitle={coverage && describeCoverage(coverage)}
+          leading={<Icon icon={Bell} />}
+          onPress={openAlertsScreen}
         />
+        {problems.map((report) => (
+          <HealthRow key={report.title} report={report} onPress={openAlertsScreen} />
+        ))}
       </RowCard>
-      {testResult !== null && <TestResultBanner result={testResult} />}
     </Section>
   );
 }

@@ -6,7 +6,7 @@ import { ConfirmSheet } from '../../components/confirm-sheet';
 import { ListRow } from '../../components/list-row';
 import { Spinner } from '../../components/spinner';
 import { StatusIcon } from '../../components/status-appearance';
-import { RELAY_STATUS_SETTING, type RelayStatus } from '../../engine/context/relay-status';
+import { RELAY_STATUS_SETTING } from '../../engine/context/relay-status';
 import { BACKGROUND_RUN_TIMES_SETTING } from '../../engine/cycle/monitoring-cycle';
 import { APP_FAILURE_TEXTS } from '../../engine/delivery/app-failures';
 import { reconnectToRelay } from '../../engine/edits/reconnect-to-relay';
@@ -46,6 +46,15 @@ export function AppFailureRow({ kind }: { kind: AppFailureKind }): ReactNode {
   return <HealthRow report={{ status: 'down', title, detail: message }} />;
 }
 
+export function readPermission({ notifications }: Services): Promise<PermissionStatus> {
+  return notifications.getPermission();
+}
+
+export function buildPermissionReport(permission: PermissionStatus, blockedChannels: string[]): HealthReport {
+  if (permission !== 'granted' || blockedChannels.length === 0) return PERMISSION_REPORTS[permission];
+  return { status: 'down', title: 'Some notifications are off', detail: blockedChannels.join(', ') };
+}
+
 export function PermissionRow({
   permission,
   onChange,
@@ -59,21 +68,8 @@ export function PermissionRow({
     await (permission === 'undetermined' ? notifications.requestPermission() : systemLinks.openAppSettings());
     onChange();
   });
-  if (permission === 'granted' && blockedChannels.length > 0) {
-    const detail = blockedChannels.join(', ');
-    return (
-      <HealthRow
-        report={{ status: 'down', title: 'Some notifications are off', detail }}
-        onPress={fixAction.run}
-      />
-    );
-  }
-  return (
-    <HealthRow
-      report={PERMISSION_REPORTS[permission]}
-      onPress={permission === 'granted' ? undefined : fixAction.run}
-    />
-  );
+  const report = buildPermissionReport(permission, blockedChannels);
+  return <HealthRow report={report} onPress={report.status === 'up' ? undefined : fixAction.run} />;
 }
 
 export function ExactAlarmRow({ onChange }: { onChange: () => void }): ReactNode {
@@ -86,20 +82,22 @@ async function isPushTokenMissing({ pushTransport }: Services): Promise<boolean>
   return (await pushTransport.getDeviceToken()) === null;
 }
 
-function getRelayHealth({ config }: Services, status: RelayStatus, isTokenMissing = false): RelayHealth {
-  if (config.relayUrl === null) return 'not_configured';
-  return status === 'connected' && isTokenMissing ? 'no_push_token' : status;
+export function useRelayHealth(): { health: RelayHealth; refresh: () => void } {
+  const { config } = useServices();
+  const status = useSetting(RELAY_STATUS_SETTING) ?? 'unknown';
+  const { value: isTokenMissing, refresh } = useSystemValue(isPushTokenMissing);
+  if (config.relayUrl === null) return { health: 'not_configured', refresh };
+  return { health: status === 'connected' && isTokenMissing ? 'no_push_token' : status, refresh };
 }
 
 export function RelayRow(): ReactNode {
   const services = useServices();
   const [isSheetOpen, setIsSheetOpen] = useState(false);
-  const status = useSetting(RELAY_STATUS_SETTING) ?? 'unknown';
   const lastPushAt = useSetting(LAST_PUSH_RECEIVED_AT_SETTING) ?? null;
   const lastPushText = useClockValue((now) => describeLastPush(lastPushAt, now));
-  const { value: isTokenMissing, refresh: refreshToken } = useSystemValue(isPushTokenMissing);
-  const reconnectAction = useAction(() => reconnectToRelay(services).then(refreshToken));
-  const { hint, ...report } = RELAY_REPORTS[getRelayHealth(services, status, isTokenMissing)];
+  const { health, refresh: refreshHealth } = useRelayHealth();
+  const reconnectAction = useAction(() => reconnectToRelay(services).then(refreshHealth));
+  const { hint, ...report } = RELAY_REPORTS[health];
   return (
     <>
       <HealthRow
@@ -141,7 +139,7 @@ export function BackgroundRow(): ReactNode {
         message={[
           RESTRICTION_HINTS[restriction],
           'Your phone decides when a closed app may run: every 15 minutes at best, and often hours apart.',
-          'For alerts within seconds, use a heartbeat or a connected service.',
+          'For alerts around the clock, check from the relay or from one of your servers.',
         ].join('\n\n')}
         confirmLabel="Open phone settings"
         cancelLabel="Not now"

@@ -5,6 +5,7 @@ import { UserFacingError } from '@uptime/core/user-error';
 
 import { fetchConfiguration } from '../../../database/queries/export-rows';
 import { buildTableDeletion, buildTableReplacement } from '../../../database/queries/replace-rows';
+import { contactsTable } from '../../../database/tables/contacts';
 import { groupsTable } from '../../../database/tables/groups';
 import {
   incidentsTable,
@@ -72,6 +73,7 @@ async function buildRowChanges(services: Services, content: ExportContent): Prom
     ...(await buildTableReplacement(database, profilesTable, content.profiles)),
     ...(await buildTableReplacement(database, nfcTagsTable, content.nfcTags)),
     ...(await buildTableReplacement(database, maintenanceWindowsTable, content.maintenanceWindows)),
+    ...(await buildTableReplacement(database, contactsTable, content.contacts)),
     // No stored secret survives, so none can be sent to a host from the file.
     ...(await buildTableDeletion(database, secretReferencesTable)),
     ...incidents.map((incident) => putRow(incidentsTable, incident)),

@@ -1,0 +1,38 @@
+import { type Contact, type ContactTarget, contactTargetSchema } from '@uptime/core/contacts/contact';
+
+import { queryContacts } from '../../database/tables/contacts';
+import { runReadTransaction } from '../../database/transaction';
+import type { Services } from '../../services/services';
+import { readSecret, type SecretEntry } from './secrets';
+
+export interface StoredContact {
+  contact: Contact;
+  /** Null when the keychain has no valid entry, as after the restore of a plain export. */
+  target: ContactTarget | null;
+}
+
+function parseTarget(json: string | null): ContactTarget | null {
+  try {
+    return contactTargetSchema.parse(JSON.parse(json ?? ''));
+  } catch {
+    return null;
+  }
+}
+
+/** Reads the rows and their targets in one committed state. */
+export function readContacts(services: Services): Promise<StoredContact[]> {
+  return runReadTransaction(services.database, async () => {
+    const storedContacts: StoredContact[] = [];
+    for (const contact of await queryContacts(services.database).fetch()) {
+      storedContacts.push({
+        contact,
+        target: parseTarget(await readSecret(services, 'contactTarget', contact.id)),
+      });
+    }
+    return storedContacts;
+  });
+}
+
+export function buildTargetEntry(contactId: string, target: ContactTarget): SecretEntry {
+  return { kind: 'contactTarget', ownerId: contactId, value: JSON.stringify(target) };
+}
