@@ -4,8 +4,8 @@ import { isCheckConfig, type MonitorConfig } from '@uptime/core/monitors/monitor
 import { MAX_RELAY_CHECK_COUNT, MAX_RELAY_CHECK_COUNT_PER_HOST } from '@uptime/core/relay/limits';
 import { isUrlMasked, maskUrlSecrets } from '@uptime/core/url-secrets';
 
-import { getCheckHost } from '../registry';
-import { getHostScope } from './host-scope';
+import { getCheckHost } from './registry';
+import { getHostScope } from './targets/host-scope';
 
 type LocatedConfig = Pick<Monitor, 'config'> & LocatedMonitor;
 
