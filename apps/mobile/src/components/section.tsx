@@ -32,6 +32,14 @@ export function SectionHeader({ title, detail, onDetailPress }: SectionHeaderPro
   );
 }
 
+export function SectionFooter({ text }: { text: string }): ReactNode {
+  return (
+    <AppText variant="caption" color="onSurfaceVariant" style={styles.footer}>
+      {text}
+    </AppText>
+  );
+}
+
 interface SectionProps extends SectionHeaderProps {
   footer?: string;
   children?: ReactNode;
@@ -42,11 +50,7 @@ export function Section({ footer, children, ...headerProps }: SectionProps): Rea
     <View style={styles.section}>
       <SectionHeader {...headerProps} />
       {children}
-      {footer !== undefined && (
-        <AppText variant="caption" color="onSurfaceVariant" style={styles.footer}>
-          {footer}
-        </AppText>
-      )}
+      {footer !== undefined && <SectionFooter text={footer} />}
     </View>
   );
 }

@@ -107,15 +107,19 @@ function AllowedNetworksEditor({ allowedNetworks, onChange }: AllowedNetworksPro
   );
 }
 
-/** The "Check from" row of a `RowCard`. */
-export function AllowedNetworksRow({ allowedNetworks, onChange }: AllowedNetworksProps): ReactNode {
+/** A row of a `RowCard`. */
+export function AllowedNetworksRow({
+  title = 'Check from',
+  allowedNetworks,
+  onChange,
+}: AllowedNetworksProps & { title?: string }): ReactNode {
   const [isOpen, setIsOpen] = useState(false);
   const summary =
     allowedNetworks === null ? 'Any network' : formatNameList(allowedNetworks.map(getNetworkName), 2);
   return (
     <>
-      <ListRow title="Check from" value={summary} onPress={() => setIsOpen(true)} />
-      <Sheet title="Check from" isVisible={isOpen} onClose={() => setIsOpen(false)}>
+      <ListRow title={title} value={summary} onPress={() => setIsOpen(true)} />
+      <Sheet title={title} isVisible={isOpen} onClose={() => setIsOpen(false)}>
         <AllowedNetworksEditor allowedNetworks={allowedNetworks} onChange={onChange} />
         <Button label="Done" onPress={() => setIsOpen(false)} />
       </Sheet>

@@ -1,4 +1,4 @@
-import { findLocationProblem, findRelayCapacityProblem } from '@uptime/checks/targets/location-support';
+import { findLocationProblem, findRelayCapacityProblem } from '@uptime/checks/location-support';
 import { isSameLocation } from '@uptime/core/monitors/check-location';
 import { hasCheckLocation } from '@uptime/core/monitors/evaluator';
 import type { Monitor } from '@uptime/core/monitors/monitor';
@@ -29,7 +29,8 @@ export async function assertValidLocations(
     if (!isLocationKept && checkLocation.kind === 'relay' && !relayChecks)
       throw new UserFacingError('This relay doesn’t run checks. Choose another place under “Check from”.');
     const problem = findLocationProblem(config, checkLocation);
-    if (problem !== null) throw new UserFacingError(`${problem}. Choose another place to check “${name}” from.`);
+    if (problem !== null)
+      throw new UserFacingError(`${problem}. Choose another place to check “${name}” from.`);
     changedMonitors.push(monitor);
     storedById.delete(id);
   }

@@ -1,5 +1,5 @@
 import { MISSING_URL_REPORT } from '@uptime/checks/http/http-check';
-import { hasTargetSecrets } from '@uptime/checks/targets/location-support';
+import { hasTargetSecrets } from '@uptime/checks/location-support';
 import type { CheckLocation } from '@uptime/core/monitors/check-location';
 import { buildUnknownReport, type CheckReport } from '@uptime/core/monitors/check-result';
 import type { Monitor } from '@uptime/core/monitors/monitor';

@@ -1,4 +1,4 @@
-import { hasTargetSecrets } from '@uptime/checks/targets/location-support';
+import { hasTargetSecrets } from '@uptime/checks/location-support';
 import type { CheckLocation } from '@uptime/core/monitors/check-location';
 import type { CheckReport } from '@uptime/core/monitors/check-result';
 import { hasCheckLocation } from '@uptime/core/monitors/evaluator';

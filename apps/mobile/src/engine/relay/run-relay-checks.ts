@@ -1,17 +1,22 @@
 import { type CheckReport, checkReportSchema } from '@uptime/core/monitors/check-result';
+import { isRelayCheck } from '@uptime/core/monitors/evaluator';
 import { MAX_TIMEOUT_SEC } from '@uptime/core/monitors/monitor-config';
 import { checkStatusSchema, type RelayTarget } from '@uptime/core/relay/checks';
 import { SECOND_MS } from '@uptime/core/time';
 import { UserFacingError } from '@uptime/core/user-error';
 
+import { queryMonitorsById } from '../../database/tables/monitors';
 import type { Services } from '../../services/services';
+import { sleepUntilSuspended } from '../runtime/suspension';
 import { buildRefusal } from './check-sources';
 import { RelayError, sendRelayRequest } from './relay-client';
 import { runRelaySession } from './relay-session';
-import { uploadPendingChanges } from './relay-sync';
+import { syncWithRelay, uploadPendingChanges } from './relay-sync';
 
 // A failure is checked again before the relay answers, so a run can take two of the longest timeouts.
 const TIMEOUT_MS = (2 * MAX_TIMEOUT_SEC + 10) * SECOND_MS;
+// Covers the relay's scheduling and the confirmation of a quick failure.
+const FIRST_RESULT_DELAY_MS = 4 * SECOND_MS;
 /** The relay words the messages of these errors for users. */
 const USER_FACING_CODES: readonly (string | null)[] = ['target_refused', 'rate_limited', 'check_not_running'];
 
@@ -32,6 +37,21 @@ export async function testOnRelay(services: Services, target: RelayTarget): Prom
   }
 }
 
+/**
+ * The relay checks a new or changed target at once. This syncs once more after a moment, so that the result shows
+ * before the next cycle.
+ */
+export async function awaitFirstRelayResults(
+  services: Services,
+  monitorIds: readonly string[],
+): Promise<void> {
+  await uploadPendingChanges(services);
+  const monitors = await queryMonitorsById(services.database, monitorIds).fetch();
+  if (!monitors.some((monitor) => isRelayCheck(monitor) && monitor.state.status === 'pending')) return;
+  await sleepUntilSuspended(services, undefined, FIRST_RESULT_DELAY_MS);
+  await syncWithRelay(services);
+}
+
 /** Makes the relay check the monitors now. A sync then brings the results. Rejects with `UserFacingError`. */
 export async function runRelayChecks(services: Services, monitorIds: readonly string[]): Promise<void> {
   if (monitorIds.length === 0) return;
@@ -39,7 +59,11 @@ export async function runRelayChecks(services: Services, monitorIds: readonly st
   const results = await Promise.allSettled(
     monitorIds.map((id) => {
       const path = `/checks/${encodeURIComponent(id)}/run`;
-      return sendRelayRequest(services, { method: 'POST', path, body: {}, timeoutMs: TIMEOUT_MS }, checkStatusSchema);
+      return sendRelayRequest(
+        services,
+        { method: 'POST', path, body: {}, timeoutMs: TIMEOUT_MS },
+        checkStatusSchema,
+      );
     }),
   );
   const error: unknown = results.find((result) => result.status === 'rejected')?.reason;

@@ -1,5 +1,6 @@
 import { optionalNameSchema } from '@uptime/checks/targets/field-schemas';
 import { formatTarget } from '@uptime/checks/targets/format';
+import { findLocationProblem } from '@uptime/checks/location-support';
 import { DOMAIN_INTERVAL_SEC } from '@uptime/core/monitors/monitor';
 import { type CheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import type { ReadingConfig } from '@uptime/core/monitors/reading-config';
@@ -8,6 +9,7 @@ import { MAX_NAME_LENGTH, truncateText } from '@uptime/core/text';
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
 import { z } from 'zod';
 
+import { resolveLocation } from './form-location';
 import { isInboundType, type MonitorFormValues } from './form-values';
 import type { MonitorDraft } from './save-monitor';
 import { targetSchema } from './target-schema';
@@ -58,13 +60,20 @@ export const monitorFormSchema = z.custom<MonitorFormValues>().transform((values
   }
 
   const { config, httpSecrets } = target.data;
+  const checkLocation = resolveLocation(values, config);
+  const locationProblem = isInboundConfig(config) ? null : findLocationProblem(config, checkLocation);
+  if (locationProblem !== null) {
+    context.addIssue({ code: 'custom', path: ['checkLocation'], message: `${locationProblem}.` });
+    return z.NEVER;
+  }
+
   const { name } = naming.data;
   return {
     name: name === '' && !isInboundConfig(config) ? suggestName(config) : maskUrlSecrets(name),
     config,
     httpSecrets,
     intervalSec: config.type === 'domain' ? DOMAIN_INTERVAL_SEC : values.intervalSec,
-    checkLocation: values.checkLocation,
+    checkLocation,
     groupId: values.groupId,
     serverId: values.serverId,
     profileIds: values.profileIds,

@@ -54,6 +54,8 @@ export interface MonitorFormValues extends Pick<
   | 'isPaused'
 > {
   type: FormType;
+  /** True while `checkLocation` is the last monitor's, and the user has not chosen one in this form. */
+  isLocationRemembered: boolean;
   /** The URL, host or queried name. */
   address: string;
   port: string;
@@ -162,6 +164,7 @@ export function createFormValues(type: FormType, timeZone = getDeviceTimeZone())
     networkChoice: null,
     intervalSec: getDefaultIntervalSec(type),
     checkLocation: PHONE_LOCATION,
+    isLocationRemembered: false,
     groupId: null,
     serverId: null,
     profileIds: [],

@@ -11,6 +11,7 @@ import { createToken } from '../../../engine/runtime/random-ids';
 import { readUnmaskedTarget } from '../../../engine/secrets/http-secrets';
 import { KeychainError } from '../../../services/secret-store';
 import type { Services } from '../../../services/services';
+import { loadRememberedLocation } from './form-location';
 import { suggestName } from './form-schema';
 import { convertToFormValues, createFormValues, FORM_TYPES, type MonitorFormValues } from './form-values';
 import type { MonitorDraft } from './save-monitor';
@@ -77,7 +78,11 @@ export async function loadMonitorForm(
 ): Promise<InitialForm | null> {
   const sourceId = id ?? duplicateId;
   if (sourceId === undefined) {
-    const values = createFormValues(FORM_TYPES.find((formType) => formType === type) ?? 'http');
+    const values = {
+      ...createFormValues(FORM_TYPES.find((formType) => formType === type) ?? 'http'),
+      checkLocation: await loadRememberedLocation(services),
+      isLocationRemembered: true,
+    };
     return { monitorId: null, values, saved: null, isUrlMissing: false, areSecretsMissing: false };
   }
 

@@ -1,4 +1,5 @@
 import { getUrlEndpoint } from '@uptime/core/endpoint';
+import { type CheckLocation, PHONE_LOCATION } from '@uptime/core/monitors/check-location';
 import type { CheckReport } from '@uptime/core/monitors/check-result';
 import {
   canPinCertificate,
@@ -9,6 +10,7 @@ import {
 
 import { checkTarget } from '../../../engine/checks/check-monitor';
 import { getNetworkReport } from '../../../engine/context/connectivity';
+import { testOnRelay } from '../../../engine/relay/run-relay-checks';
 import type { Services } from '../../../services/services';
 import type { MonitorTarget } from './target-schema';
 
@@ -31,9 +33,11 @@ export async function testTarget(
   config: CheckConfig,
   httpSecrets: HttpSecrets | null,
   signal: AbortSignal,
+  location: CheckLocation = PHONE_LOCATION,
 ): Promise<TestReport> {
   const offlineReport = getNetworkReport(null, await services.networkInfo.getNetworkState());
   if (offlineReport !== null) return offlineReport;
+  if (location.kind === 'relay') return testOnRelay(services, { config, httpSecrets });
 
   const report = await checkTarget(services, config, httpSecrets, signal);
   const certificateConfig = getCertificateConfig(config);

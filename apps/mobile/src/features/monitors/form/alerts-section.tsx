@@ -1,27 +1,22 @@
-import type { AllowedNetworks } from '@uptime/core/monitors/allowed-networks';
-import WifiOff from 'lucide-react-native/icons/wifi-off';
+import type { CheckLocation } from '@uptime/core/monitors/check-location';
 import { type ReactNode, useState } from 'react';
 
-import { Banner } from '../../../components/banner';
 import { RowCard } from '../../../components/card';
 import { ListRow } from '../../../components/list-row';
 import { ALERT_ROW_PROPS } from '../../../components/monitors/alert-settings';
-import { AllowedNetworksRow } from '../../../components/monitors/allowed-networks-row';
 import { DependencyRow } from '../../../components/monitors/dependency-picker';
-import { Section } from '../../../components/section';
+import { Section, SectionFooter } from '../../../components/section';
 import { SelectRow } from '../../../components/select-row';
 import { SwitchRow } from '../../../components/switch-row';
 import { queryGroups } from '../../../database/tables/groups';
-import { queryProfiles } from '../../../database/tables/profiles';
-import { getDefaultAllowedNetworks, isLanHost } from '../../../engine/checks/default-networks';
 import { useLiveQuery } from '../../../hooks/use-live-query';
-import { useNetworkState } from '../../../hooks/use-network-state';
 import { ProfilePickerRow } from '../../automation/profiles/profile-picker-row';
 import { ServerPickerRow } from '../../servers/components/server-picker-row';
-import { getChosenNetworks, getConfigHost, isInboundType } from '../actions/form-values';
+import { formatExactDuration, MINUTE_SEC } from '../actions/durations';
+import { getConfigHost, getDefaultIntervalSec, isInboundType } from '../actions/form-values';
 import { GroupPickerSheet } from '../groups/group-picker-sheet';
 import { IntervalRow } from './interval-row';
-import { useField, useParsedTarget } from './use-monitor-form';
+import { useField, useFormLocation, useParsedTarget } from './use-monitor-form';
 
 function GroupRow(): ReactNode {
   const { value, onChange } = useField('groupId');
@@ -40,44 +35,21 @@ function GroupRow(): ReactNode {
   );
 }
 
-interface LanWarningProps {
-  isLanTarget: boolean;
-  allowedNetworks: AllowedNetworks;
-}
-
-/** Warns about the settings that give a false or a missed alert away from home. */
-function LanWarning({ isLanTarget, allowedNetworks }: LanWarningProps): ReactNode {
-  const typeField = useField('type');
-  const profileIds = useField('profileIds').value;
-  const leaveProfile = useLiveQuery(queryProfiles)?.find(
-    ({ id, geofence }) => profileIds.includes(id) && geofence?.trigger === 'leave',
-  );
-
-  if (allowedNetworks !== null && leaveProfile !== undefined) {
-    return (
-      <Banner
-        tone="accent"
-        icon={WifiOff}
-        title="It can’t be checked from outside"
-        message={`“${leaveProfile.name}” starts when you leave, but this is checked only on your Wi-Fi. A heartbeat sent from that network reaches you anywhere.`}
-        action={{ label: 'Use a heartbeat', onPress: () => typeField.onChange('heartbeat') }}
-      />
-    );
-  }
-  if (allowedNetworks !== null || !isLanTarget) return null;
-  return (
-    <Banner
-      tone="accent"
-      icon={WifiOff}
-      title="This is a local address"
-      message="Without a VPN it will look down whenever you are away. Choose its Wi-Fi network under “Check from”."
-    />
-  );
+/** Says how soon a failure alerts from `location`. */
+function describeAlertTiming(location: CheckLocation, intervalSec: number, alertDelaySec: number): string {
+  if (location.kind === 'phone')
+    return 'While the app is closed, the system decides when it checks: 15 minutes apart at best, and often hours.';
+  const durationSec = intervalSec + alertDelaySec;
+  const durationText = durationSec === MINUTE_SEC ? 'a minute' : formatExactDuration(durationSec);
+  return `Alerts within about ${durationText}, with the app closed.`;
 }
 
 /** `monitorId` is null when the form creates a monitor. */
 export function AlertsSection({ monitorId }: { monitorId: string | null }): ReactNode {
-  const isCheck = !isInboundType(useField('type').value);
+  const type = useField('type').value;
+  const isCheck = !isInboundType(type);
+  const location = useFormLocation();
+  const chosenIntervalSec = useField('intervalSec').value;
   const profiles = useField('profileIds');
   const escalation = useField('escalationEnabled');
   const critical = useField('isCritical');
@@ -86,19 +58,17 @@ export function AlertsSection({ monitorId }: { monitorId: string | null }): Reac
   const dependency = useField('dependsOnMonitorId');
   const groupId = useField('groupId').value;
   const server = useField('serverId');
-  const networkChoice = useField('networkChoice');
-  const network = useNetworkState();
   const target = useParsedTarget();
 
   const host = target === null ? null : getConfigHost(target.config);
-  const chosenNetworks = getChosenNetworks(networkChoice.value, host);
-  const defaultNetworks = network === undefined ? null : getDefaultAllowedNetworks(host, network);
-  const allowedNetworks = chosenNetworks === undefined ? defaultNetworks : chosenNetworks;
+  // A domain is checked daily, and a server reports once a minute.
+  const hasInterval = isCheck && type !== 'domain' && location.kind !== 'server';
+  const intervalSec = hasInterval ? chosenIntervalSec : getDefaultIntervalSec(type);
 
   return (
     <Section title={isCheck ? 'Schedule and alerts' : 'Alerts'}>
       <RowCard>
-        {isCheck && <IntervalRow title="Check every" />}
+        {hasInterval && <IntervalRow title="Check every" />}
         <SelectRow
           {...ALERT_ROW_PROPS.alertDelaySec}
           value={alertDelay.value}
@@ -108,13 +78,14 @@ export function AlertsSection({ monitorId }: { monitorId: string | null }): Reac
         <DependencyRow
           dependents={{
             monitorIds: monitorId === null ? [] : [monitorId],
-            evaluator: isCheck ? 'phone' : 'relay',
+            evaluator: isCheck && location.kind === 'phone' ? 'phone' : 'relay',
           }}
           groupId={groupId}
           dependsOnMonitorId={dependency.value}
           onChange={dependency.onChange}
         />
       </RowCard>
+      {isCheck && <SectionFooter text={describeAlertTiming(location, intervalSec, alertDelay.value)} />}
       <RowCard>
         <ProfilePickerRow profileIds={profiles.value} onChange={profiles.onChange} />
         <SwitchRow
@@ -129,14 +100,7 @@ export function AlertsSection({ monitorId }: { monitorId: string | null }): Reac
           onChange={flapDamping.onChange}
         />
         <ServerPickerRow serverId={server.value} host={host} onChange={server.onChange} />
-        {isCheck && (
-          <AllowedNetworksRow
-            allowedNetworks={allowedNetworks}
-            onChange={(networks) => networkChoice.onChange({ allowedNetworks: networks, hostScope: null })}
-          />
-        )}
       </RowCard>
-      {isCheck && <LanWarning isLanTarget={isLanHost(host)} allowedNetworks={allowedNetworks} />}
     </Section>
   );
 }

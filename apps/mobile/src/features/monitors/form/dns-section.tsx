@@ -41,7 +41,6 @@ function ResolverField(): ReactNode {
 }
 
 export const DNS_SECTION: TypeSection = {
-  title: 'Target',
   Rows: DnsRows,
   advanced: { summary: 'Resolver', fieldNames: ['resolver'], Rows: ResolverField },
 };

@@ -20,7 +20,6 @@ function DomainRows(): ReactNode {
 }
 
 export const DOMAIN_SECTION: TypeSection = {
-  title: 'Target',
   footer: 'Asks the domain’s registry once a day when the registration ends.',
   Rows: DomainRows,
 };

@@ -17,7 +17,6 @@ function TcpRows(): ReactNode {
 }
 
 export const TCP_SECTION: TypeSection = {
-  title: 'Target',
   Rows: TcpRows,
   advanced: { summary: 'Slow connections', fieldNames: ['latencyThresholdMs'], Rows: LatencyThresholdField },
 };
@@ -32,7 +31,6 @@ function PingRows(): ReactNode {
 }
 
 export const PING_SECTION: TypeSection = {
-  title: 'Target',
   Rows: PingRows,
   advanced: { summary: 'Slow replies', fieldNames: ['latencyThresholdMs'], Rows: LatencyThresholdField },
 };
@@ -54,7 +52,6 @@ function TlsRows(): ReactNode {
 }
 
 export const TLS_SECTION: TypeSection = {
-  title: 'Target',
   Rows: TlsRows,
   advanced: { summary: 'Self-signed certificate', fieldNames: ['pin'], Rows: PinRow },
 };

@@ -68,7 +68,6 @@ function HttpAdvancedRows(): ReactNode {
 }
 
 export const HTTP_SECTION: TypeSection = {
-  title: 'Target',
   Rows: HttpRows,
   advanced: {
     summary: 'Method, keyword, slow responses, headers, sign-in, certificate',

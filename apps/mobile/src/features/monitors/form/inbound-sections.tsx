@@ -97,7 +97,6 @@ function CronRows(): ReactNode {
 }
 
 export const HEARTBEAT_SECTION: TypeSection = {
-  title: 'Job',
   footer: 'Your job opens a URL each time it runs, and you get an alert when it doesn’t.',
   Rows: HeartbeatRows,
   advanced: {
@@ -118,7 +117,6 @@ function ScriptRows(): ReactNode {
 }
 
 export const SCRIPT_SECTION: TypeSection = {
-  title: 'Job',
   footer: 'Your script sends its result to a URL, and you get an alert when it fails or stops reporting.',
   Rows: ScriptRows,
 };

@@ -1,4 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
+import { isSameLocation } from '@uptime/core/monitors/check-location';
 import KeyRound from 'lucide-react-native/icons/key-round';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import { type ReactNode, useEffect, useRef, useState } from 'react';
@@ -12,19 +13,19 @@ import { EmptyState, LoadingState } from '../../../components/empty-state';
 import { HeaderButton } from '../../../components/header-button';
 import { MissingItemScreen } from '../../../components/missing-item-screen';
 import { ScreenScroll } from '../../../components/screen-scroll';
-import { Section } from '../../../components/section';
+import { SectionFooter } from '../../../components/section';
 import { StackScreen } from '../../../components/stack-screen';
-import { checkMonitorsNow } from '../../../engine/checks/run-checks';
 import { awaitAndReportErrors } from '../../../engine/delivery/app-failures';
 import { useNavigateBack } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
 import { useErrorRevalidation } from '../../../hooks/use-error-revalidation';
 import { useToast } from '../../../hooks/use-toast';
 import { useServices } from '../../../services/services-context';
+import { rememberLocation } from '../actions/form-location';
 import { monitorFormSchema, type ParsedMonitor } from '../actions/form-schema';
 import { type FormType, isInboundType } from '../actions/form-values';
 import { type InitialForm, loadMonitorForm, type MonitorFormParameters } from '../actions/load-form';
-import { saveMonitorForm } from '../actions/save-form';
+import { checkSavedMonitor, saveMonitorForm } from '../actions/save-form';
 import { AlertsSection } from './alerts-section';
 import { DNS_SECTION } from './dns-section';
 import { DOMAIN_SECTION } from './domain-section';
@@ -32,10 +33,11 @@ import { PING_SECTION, TCP_SECTION, TLS_SECTION } from './host-sections';
 import { HTTP_SECTION } from './http-section';
 import { HEARTBEAT_SECTION, PushUrl, SCRIPT_SECTION } from './inbound-sections';
 import { CONTAINER_SECTION, DISK_SECTION, MEMORY_SECTION, SERVICE_SECTION } from './reading-sections';
+import { LocationSection } from './location-section';
 import { TestBanner } from './test-banner';
-import { TypePicker } from './type-picker';
+import { TypeRow } from './type-picker';
 import { AdvancedCard, type TypeSection } from './type-section';
-import { useSecretConfirmation } from './use-secret-confirmation';
+import { useFormConsent } from './use-form-consent';
 
 type LoadState = { status: 'loading' | 'failed' | 'missing' } | { status: 'loaded'; form: InitialForm };
 
@@ -55,7 +57,7 @@ const SECTIONS_BY_TYPE: Record<FormType, TypeSection> = {
 };
 
 function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
-  const { monitorId, values, saved, isUrlMissing } = initialForm;
+  const { monitorId, values, isUrlMissing } = initialForm;
   const [areSecretsMissing, setAreSecretsMissing] = useState(initialForm.areSecretsMissing);
   const services = useServices();
   const navigateBack = useNavigateBack();
@@ -63,14 +65,19 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
   const isSavedRef = useRef(false);
   const form = useForm({ defaultValues: values, resolver: zodResolver(monitorFormSchema) });
   const type = useWatch({ control: form.control, name: 'type' });
-  const { title, footer, Rows, advanced } = SECTIONS_BY_TYPE[type];
-  const { confirmSecrets, confirmationSheet } = useSecretConfirmation(saved);
+  const { footer, Rows, advanced } = SECTIONS_BY_TYPE[type];
+  const { confirmTarget, confirmRelayUse, sheets } = useFormConsent(initialForm);
 
   useErrorRevalidation(form);
 
   async function saveMonitor(parsed: ParsedMonitor): Promise<void> {
     const savedId = await saveMonitorForm(services, { ...initialForm, areSecretsMissing }, parsed);
-    void awaitAndReportErrors(services, [checkMonitorsNow(services, [savedId])]);
+    const isLocationChosen =
+      !form.getValues('isLocationRemembered') && !isSameLocation(parsed.checkLocation, values.checkLocation);
+    void awaitAndReportErrors(services, [
+      checkSavedMonitor(services, savedId),
+      ...(isLocationChosen ? [rememberLocation(services, parsed)] : []),
+    ]);
     services.haptics.playFeedback('success');
     if (monitorId === null) showToast('Monitor added');
     isSavedRef.current = true;
@@ -81,8 +88,12 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
 
   function submitForm(): void {
     void form.handleSubmit(
-      (parsed) => confirmSecrets(parsed, () => saveAction.run(parsed)),
-      () => services.haptics.playFeedback('error'),
+      (parsed) => confirmTarget(parsed, saveAction.run),
+      ({ checkLocation }) => {
+        services.haptics.playFeedback('error');
+        // Unlike a text field, the location cannot take the focus and scroll into view.
+        if (checkLocation?.message !== undefined) showToast(checkLocation.message);
+      },
     )();
   }
 
@@ -94,7 +105,6 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
     >
       <FormProvider {...form}>
         <ScreenScroll>
-          <TypePicker />
           {isUrlMissing && type === 'http' && (
             <Banner
               tone="degraded"
@@ -112,21 +122,24 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
               action={{ label: 'Check without them', onPress: () => setAreSecretsMissing(false) }}
             />
           )}
-          <Section title={title} footer={footer}>
-            <RowCard>
-              <Rows />
-            </RowCard>
-          </Section>
+          <RowCard>
+            <TypeRow />
+            <Rows />
+          </RowCard>
+          {footer !== undefined && <SectionFooter text={footer} />}
           {isInboundType(type) ? (
             <PushUrl type={type} isDraft={monitorId === null || type !== values.type} />
           ) : (
-            <TestBanner confirmSecrets={confirmSecrets} />
+            <>
+              <TestBanner confirmTarget={confirmTarget} />
+              <LocationSection confirmRelayUse={confirmRelayUse} />
+            </>
           )}
           <AlertsSection monitorId={monitorId} />
           {advanced && <AdvancedCard key={type} {...advanced} />}
         </ScreenScroll>
       </FormProvider>
-      {confirmationSheet}
+      {sheets}
       <DiscardGuard hasChanges={form.formState.isDirty} isSavedRef={isSavedRef} />
     </StackScreen>
   );

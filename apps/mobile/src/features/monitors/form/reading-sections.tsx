@@ -82,7 +82,6 @@ function DiskRows(): ReactNode {
 }
 
 export const DISK_SECTION: TypeSection = {
-  title: 'Disk',
   footer: 'Counts space and inodes. It is also down when the disk is gone or has turned read-only.',
   Rows: DiskRows,
 };
@@ -97,7 +96,6 @@ function MemoryRows(): ReactNode {
 }
 
 export const MEMORY_SECTION: TypeSection = {
-  title: 'Memory',
   footer: 'It is down after 5 minutes above the limit. Caches count as free.',
   Rows: MemoryRows,
 };
@@ -118,7 +116,6 @@ function ContainerRows(): ReactNode {
 }
 
 export const CONTAINER_SECTION: TypeSection = {
-  title: 'Container',
   footer: 'It is down when the container has exited, keeps restarting, is unhealthy or is missing.',
   Rows: ContainerRows,
 };
@@ -139,7 +136,6 @@ function ServiceRows(): ReactNode {
 }
 
 export const SERVICE_SECTION: TypeSection = {
-  title: 'Service',
   footer: 'It is down when that unit is not active. Leave the unit empty to hear of any that fails.',
   Rows: ServiceRows,
 };

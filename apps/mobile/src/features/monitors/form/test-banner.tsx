@@ -1,3 +1,4 @@
+import type { CheckLocation } from '@uptime/core/monitors/check-location';
 import { isCheckConfig } from '@uptime/core/monitors/monitor-config';
 import CirclePlay from 'lucide-react-native/icons/circle-play';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
@@ -13,8 +14,8 @@ import type { MonitorFormValues } from '../actions/form-values';
 import type { MonitorTarget } from '../actions/target-schema';
 import { type TestReport, testTarget } from '../actions/test-target';
 import { PinSheet } from './certificate-pin';
-import { useParsedTarget } from './use-monitor-form';
-import type { ConfirmSecrets } from './use-secret-confirmation';
+import { useFormLocation, useParsedTarget } from './use-monitor-form';
+import type { ConfirmTarget } from './use-form-consent';
 
 const MAX_TITLE_LENGTH = 32;
 
@@ -24,35 +25,36 @@ interface TargetTest {
   report: TestReport | null;
 }
 
-function getTargetKey({ config, httpSecrets }: MonitorTarget): string {
-  return JSON.stringify([config, httpSecrets]);
+function getTargetKey({ config, httpSecrets }: MonitorTarget, { kind }: CheckLocation): string {
+  return JSON.stringify([config, httpSecrets, kind]);
 }
 
 /** `test` is null until the current target has been tested, so an edit never leaves an outdated result. */
-function useTargetTest(confirmSecrets: ConfirmSecrets): { test: TargetTest | null; startTest: () => void } {
+function useTargetTest(confirmTarget: ConfirmTarget): { test: TargetTest | null; startTest: () => void } {
   const services = useServices();
   const { handleSubmit } = useFormContext<MonitorFormValues, unknown, ParsedMonitor>();
   const target = useParsedTarget();
+  const location = useFormLocation();
   const [lastTest, setLastTest] = useState<TargetTest | null>(null);
   const controllerRef = useRef<AbortController>(null);
   useEffect(() => () => controllerRef.current?.abort(), []);
 
-  async function runTest({ config, httpSecrets }: ParsedMonitor): Promise<void> {
+  async function runTest({ config, httpSecrets, checkLocation }: ParsedMonitor): Promise<void> {
     if (!isCheckConfig(config)) return;
     controllerRef.current?.abort();
     controllerRef.current = new AbortController();
     const { signal } = controllerRef.current;
-    const targetKey = getTargetKey({ config, httpSecrets });
+    const targetKey = getTargetKey({ config, httpSecrets }, checkLocation);
     setLastTest({ targetKey, report: null });
-    const report = await testTarget(services, config, httpSecrets, signal);
+    const report = await testTarget(services, config, httpSecrets, signal, checkLocation);
     if (!signal.aborted) setLastTest({ targetKey, report });
   }
 
   function startTest(): void {
-    void handleSubmit((parsed) => confirmSecrets(parsed, () => void runTest(parsed)))();
+    void handleSubmit((parsed) => confirmTarget(parsed, (confirmed) => void runTest(confirmed)))();
   }
 
-  const isCurrent = target !== null && lastTest?.targetKey === getTargetKey(target);
+  const isCurrent = target !== null && lastTest?.targetKey === getTargetKey(target, location);
   return { test: isCurrent ? lastTest : null, startTest };
 }
 
@@ -67,12 +69,15 @@ function getReportTexts({ outcome, summary, detail, certificateSummary }: TestRe
 }
 
 /** Tests only on request, because a partly typed host must not receive the credentials. */
-export function TestBanner({ confirmSecrets }: { confirmSecrets: ConfirmSecrets }): ReactNode {
+export function TestBanner({ confirmTarget }: { confirmTarget: ConfirmTarget }): ReactNode {
   const { systemLinks } = useServices();
-  const { test, startTest } = useTargetTest(confirmSecrets);
+  const { test, startTest } = useTargetTest(confirmTarget);
+  const location = useFormLocation();
   const [isPinSheetOpen, setIsPinSheetOpen] = useState(false);
   const report = test?.report;
   const canPin = report?.cause === 'certificate_untrusted' || report?.cause === 'certificate_mismatch';
+  // This phone's result would say nothing about what a server reaches.
+  if (location.kind === 'server') return null;
 
   return (
     <>

@@ -17,7 +17,6 @@ export interface AdvancedOptions {
 
 /** The parts of the form that depend on the monitor's type. */
 export interface TypeSection {
-  title: string;
   footer?: string;
   Rows: ComponentType;
   advanced?: AdvancedOptions;

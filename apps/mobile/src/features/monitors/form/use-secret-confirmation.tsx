@@ -8,7 +8,7 @@ import type { InitialForm } from '../actions/load-form';
 import { findSecretReuse, type SecretReuse } from '../actions/reused-secrets';
 
 /** Calls `sendSecrets` at once, or after a confirmation when `target` sends saved secrets to another origin. */
-export type ConfirmSecrets = (target: ParsedMonitor, sendSecrets: () => void) => void;
+type ConfirmSecrets = (target: ParsedMonitor, sendSecrets: () => void) => void;
 
 interface Confirmation extends SecretReuse {
   sendSecrets: () => void;

@@ -1,0 +1,82 @@
+import {
+  type CheckLocation,
+  isSameLocation,
+  PHONE_LOCATION,
+  RELAY_LOCATION,
+} from '@uptime/core/monitors/check-location';
+import type { LucideIcon } from 'lucide-react-native';
+import Circle from 'lucide-react-native/icons/circle';
+import CircleCheck from 'lucide-react-native/icons/circle-check';
+import Cloud from 'lucide-react-native/icons/cloud';
+import Smartphone from 'lucide-react-native/icons/smartphone';
+import type { ReactNode } from 'react';
+
+import { RELAY_CAPABILITIES_SETTING } from '../../engine/context/relay-status';
+import { useSetting } from '../../hooks/use-live-query';
+import { Icon, IconBadge } from '../icon';
+import { ListRow } from '../list-row';
+
+export interface LocationOption {
+  location: CheckLocation;
+  title: string;
+  /** How fast the location alerts, and what it shares. */
+  subtitle: string;
+  icon: LucideIcon;
+}
+
+const PHONE_OPTION: LocationOption = {
+  location: PHONE_LOCATION,
+  title: 'This phone',
+  subtitle: 'Hours apart when the app is closed',
+  icon: Smartphone,
+};
+
+const RELAY_OPTION: LocationOption = {
+  location: RELAY_LOCATION,
+  title: 'The relay',
+  subtitle: 'Around the clock · shares the address',
+  icon: Cloud,
+};
+
+/** Returns the locations on offer. It includes `selectedLocation` even when that is no longer offered. */
+export function useLocationOptions(selectedLocation?: CheckLocation): LocationOption[] {
+  const capabilities = useSetting(RELAY_CAPABILITIES_SETTING);
+  const options = [PHONE_OPTION];
+  if (capabilities?.relayChecks) options.push(RELAY_OPTION);
+  else if (selectedLocation?.kind === 'relay')
+    options.push({ ...RELAY_OPTION, subtitle: 'It doesn’t run checks' });
+  return options;
+}
+
+/** Returns the title of `location`'s option, such as "The relay". */
+export function useLocationTitle(location: CheckLocation): string {
+  const option = useLocationOptions(location).find((other) => isSameLocation(other.location, location));
+  return option?.title ?? 'A server';
+}
+
+interface LocationRowProps {
+  option: LocationOption;
+  isSelected: boolean;
+  /** Why the location cannot check the target. It replaces the subtitle and disables the row. */
+  problem: string | null;
+  onPress: () => void;
+}
+
+/** A radio row of a `RowCard`. */
+export function LocationRow({ option, isSelected, problem, onPress }: LocationRowProps): ReactNode {
+  return (
+    <ListRow
+      role="radio"
+      aria-checked={isSelected}
+      title={option.title}
+      titleColor={problem === null ? undefined : 'onSurfaceVariant'}
+      subtitle={problem ?? option.subtitle}
+      leading={<IconBadge icon={option.icon} tone={isSelected ? 'accent' : 'neutral'} />}
+      trailing={
+        <Icon icon={isSelected ? CircleCheck : Circle} color={isSelected ? 'primary' : undefined} size={22} />
+      }
+      isDisabled={problem !== null}
+      onPress={onPress}
+    />
+  );
+}

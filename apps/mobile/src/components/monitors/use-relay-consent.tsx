@@ -1,0 +1,134 @@
+import { formatNameList } from '@uptime/core/text';
+import type { LucideIcon } from 'lucide-react-native';
+import BellRing from 'lucide-react-native/icons/bell-ring';
+import Eye from 'lucide-react-native/icons/eye';
+import KeyRound from 'lucide-react-native/icons/key-round';
+import Lock from 'lucide-react-native/icons/lock';
+import Undo2 from 'lucide-react-native/icons/undo-2';
+import { type ReactNode, useState } from 'react';
+
+import { savePreference } from '../../engine/commit/commit-changes';
+import { RELAY_CONSENT_SETTING } from '../../engine/context/location-settings';
+import { useAction } from '../../hooks/use-action';
+import { useSetting } from '../../hooks/use-live-query';
+import { useServices } from '../../services/services-context';
+import { RowCard } from '../card';
+import { ConfirmSheet } from '../confirm-sheet';
+import { IconBadge } from '../icon';
+import { ListRow } from '../list-row';
+
+/**
+ * Calls `onConfirmed` once the user has consented to relay checks, and to share the secrets of the monitors named in
+ * `secretOwnerNames`. With that list empty and the first consent stored, it asks nothing.
+ */
+export type ConfirmRelayUse = (secretOwnerNames: readonly string[], onConfirmed: () => void) => void;
+
+interface ConsentRequest {
+  secretOwnerNames: readonly string[];
+  onConfirmed: () => void;
+}
+
+interface ConsentFact {
+  icon: LucideIcon;
+  title: string;
+  subtitle: string;
+}
+
+const TARGET_FACTS: ConsentFact[] = [
+  {
+    icon: BellRing,
+    title: 'Alerts with the app closed',
+    subtitle: 'It checks even while this phone is off.',
+  },
+  {
+    icon: Eye,
+    title: 'What it learns',
+    subtitle: 'The name, address, conditions and alert settings. It keeps the results for 35 days.',
+  },
+  {
+    icon: KeyRound,
+    title: 'Secrets need another yes',
+    subtitle: 'Passwords, headers and tokens stay on this phone until you share them.',
+  },
+];
+
+const SECRET_FACTS: ConsentFact[] = [
+  {
+    icon: Lock,
+    title: 'Stored encrypted',
+    subtitle:
+      'The relay decrypts them for each check, so its operator could read them. Prefer read-only access.',
+  },
+  {
+    icon: Undo2,
+    title: 'You can take them back',
+    subtitle: 'Moving the monitor elsewhere or deleting it removes them from the relay.',
+  },
+];
+
+function FactRows({ facts }: { facts: readonly ConsentFact[] }): ReactNode {
+  return (
+    <RowCard>
+      {facts.map(({ icon, title, subtitle }) => (
+        <ListRow
+          key={title}
+          title={title}
+          subtitle={subtitle}
+          leading={<IconBadge icon={icon} tone="accent" />}
+        />
+      ))}
+    </RowCard>
+  );
+}
+
+export function useRelayConsent(): { confirmRelayUse: ConfirmRelayUse; consentSheets: ReactNode } {
+  const { database } = useServices();
+  const hasConsent = useSetting(RELAY_CONSENT_SETTING) === true;
+  // Stays set while a sheet closes.
+  const [request, setRequest] = useState<ConsentRequest | null>(null);
+  const [visibleSheet, setVisibleSheet] = useState<'target' | 'secrets' | null>(null);
+
+  function confirmSecrets({ secretOwnerNames, onConfirmed }: ConsentRequest): void {
+    if (secretOwnerNames.length === 0) onConfirmed();
+    else setVisibleSheet('secrets');
+  }
+
+  const consentAction = useAction(async (consentedRequest: ConsentRequest) => {
+    await savePreference(database, RELAY_CONSENT_SETTING, true);
+    confirmSecrets(consentedRequest);
+  });
+
+  function confirmRelayUse(secretOwnerNames: readonly string[], onConfirmed: () => void): void {
+    setRequest({ secretOwnerNames, onConfirmed });
+    if (hasConsent) confirmSecrets({ secretOwnerNames, onConfirmed });
+    else setVisibleSheet('target');
+  }
+
+  const consentSheets = request && (
+    <>
+      <ConfirmSheet
+        title="Check from the relay?"
+        message="The relay is the server that sends this app’s alerts. It learns only of the monitors that you give it."
+        confirmLabel="Use the relay"
+        cancelLabel="Not now"
+        isVisible={visibleSheet === 'target'}
+        onClose={() => setVisibleSheet(null)}
+        onConfirm={() => consentAction.run(request)}
+      >
+        <FactRows facts={TARGET_FACTS} />
+      </ConfirmSheet>
+      <ConfirmSheet
+        title="Share secrets with the relay?"
+        message={`To check ${formatNameList(request.secretOwnerNames)}, the relay needs the whole URL, with any sign-in, headers and request body.`}
+        confirmLabel="Share secrets"
+        cancelLabel="Don’t share"
+        isVisible={visibleSheet === 'secrets'}
+        onClose={() => setVisibleSheet(null)}
+        onConfirm={request.onConfirmed}
+      >
+        <FactRows facts={SECRET_FACTS} />
+      </ConfirmSheet>
+    </>
+  );
+  return { confirmRelayUse, consentSheets };
+}

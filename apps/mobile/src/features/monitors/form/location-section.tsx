@@ -1,0 +1,97 @@
+import { getHostScope } from '@uptime/checks/targets/host-scope';
+import { findLocationProblem } from '@uptime/checks/location-support';
+import { type CheckLocation, isSameLocation } from '@uptime/core/monitors/check-location';
+import { router } from 'expo-router';
+import CloudOff from 'lucide-react-native/icons/cloud-off';
+import Server from 'lucide-react-native/icons/server';
+import { Fragment, type ReactNode } from 'react';
+
+import { Banner } from '../../../components/banner';
+import { RowCard } from '../../../components/card';
+import { IconBadge } from '../../../components/icon';
+import { ListRow } from '../../../components/list-row';
+import { LocationRow, useLocationOptions } from '../../../components/monitors/location-picker';
+import type { ConfirmRelayUse } from '../../../components/monitors/use-relay-consent';
+import { Section } from '../../../components/section';
+import { queryServers } from '../../../database/tables/servers';
+import { RELAY_CAPABILITIES_SETTING } from '../../../engine/context/relay-status';
+import { useLiveQuery, useSetting } from '../../../hooks/use-live-query';
+import { useServices } from '../../../services/services-context';
+import { getConfigHost, isReadingType } from '../actions/form-values';
+import { LanWarning, PhoneNetworksRow } from './phone-networks';
+import { useField, useFormLocation, useParsedTarget } from './use-monitor-form';
+
+/** Leads to the setup of a server that can check, on top of the form, which keeps its input. */
+function ServerOfferRow(): ReactNode {
+  const server = useLiveQuery(queryServers)?.find(({ isLocked }) => !isLocked);
+  if (!useSetting(RELAY_CAPABILITIES_SETTING)?.serverReports) return null;
+  return (
+    <ListRow
+      title={server ? `Watch ${server.name}` : 'Add a server'}
+      subtitle="A server checks around the clock, in your network"
+      leading={<IconBadge icon={Server} />}
+      onPress={() =>
+        router.navigate(server ? { pathname: '/watch-server', params: { id: server.id } } : '/server-form')
+      }
+    />
+  );
+}
+
+export function LocationSection({ confirmRelayUse }: { confirmRelayUse: ConfirmRelayUse }): ReactNode {
+  const { haptics } = useServices();
+  const isReading = isReadingType(useField('type').value);
+  const locationField = useField('checkLocation');
+  const rememberedField = useField('isLocationRemembered');
+  const config = useParsedTarget()?.config;
+  const selectedLocation = useFormLocation();
+  const options = useLocationOptions(selectedLocation).filter(
+    ({ location }) => !isReading || location.kind === 'server',
+  );
+
+  const findProblem = (location: CheckLocation): string | null =>
+    config ? findLocationProblem(config, location) : null;
+  const host = config ? getConfigHost(config) : null;
+  const needsServer =
+    isReading || config?.type === 'ping' || (host !== null && getHostScope(host) !== 'public');
+  const isPhoneSelected = !isReading && selectedLocation.kind === 'phone';
+  const selectedProblem = findProblem(selectedLocation);
+
+  function selectLocation(location: CheckLocation): void {
+    haptics.playFeedback('selection');
+    locationField.onChange(location);
+    rememberedField.onChange(false);
+  }
+
+  function handlePress(location: CheckLocation): void {
+    if (location.kind === 'relay') confirmRelayUse([], () => selectLocation(location));
+    else selectLocation(location);
+  }
+
+  return (
+    <Section title="Check from">
+      <RowCard>
+        {options.map((option) => (
+          <Fragment key={JSON.stringify(option.location)}>
+            <LocationRow
+              option={option}
+              isSelected={isSameLocation(option.location, selectedLocation)}
+              problem={findProblem(option.location)}
+              onPress={() => handlePress(option.location)}
+            />
+            {option.location.kind === 'phone' && isPhoneSelected && <PhoneNetworksRow />}
+          </Fragment>
+        ))}
+        {needsServer && !options.some(({ location }) => location.kind === 'server') && <ServerOfferRow />}
+      </RowCard>
+      {selectedProblem !== null && (
+        <Banner
+          tone="degraded"
+          icon={CloudOff}
+          title={selectedProblem}
+          message="Choose another place to check from before you save."
+        />
+      )}
+      {isPhoneSelected && <LanWarning />}
+    </Section>
+  );
+}
