@@ -1,6 +1,6 @@
 import { createHash } from 'node:crypto';
 
-import { SECTION_MARKER } from '@uptime/host/diagnostics/diagnostics-output';
+import { SECTION_MARKER } from '@uptime/host/diagnostics/sections';
 import { SCRIPT_END } from '@uptime/host/run-script';
 import { generateKeyPair, importKeyPair } from '@uptime/ssh/key-pair';
 import { formatKeyFile } from '@uptime/ssh/keys/key-file';
@@ -21,6 +21,7 @@ import {
   SAMPLE_USERNAME,
 } from './sample-authentication';
 import { formatDiagnosticsOutput, SAMPLE_SECTIONS } from './sample-diagnostics';
+import { enableForwarding } from './sample-forwarding';
 
 export interface SampleSshServerOptions {
   /** Default: an ephemeral port. */
@@ -31,6 +32,9 @@ export interface SampleSshServerOptions {
   passwordPrompt?: string;
   /** When set, the server asks for this code after it accepts the password or key. */
   verificationCode?: string;
+  banner?: string;
+  /** Answers no login request until `approveLogins` is called, like Tailscale SSH in check mode. */
+  requiresApproval?: boolean;
 }
 
 /** `restart` drops every connection and keeps all state. */
@@ -42,6 +46,9 @@ export interface SampleSshServer extends RestartableServer {
   /** Later connections see a new random host key. */
   replaceHostKey(): void;
   authorizeKey(publicKeyLine: string): void;
+  approveLogins(): void;
+  /** Lets clients use the server as a jump server to this loopback port. Its own port is always allowed. */
+  allowForwarding(port: number): void;
   setContainerMode(mode: ContainerMode): void;
 }
 
@@ -91,9 +98,16 @@ export async function startSampleSshServer(options: SampleSshServerOptions = {})
   };
   let hostKeyPair = importKeyPair(formatKeyFile(createCurvePrivateKey('ssh-ed25519', HOST_KEY_SEED)));
 
+  const forwardedPorts = new Set<number>();
+  let approveLogins = (): void => {};
+  const approval = options.requiresApproval
+    ? new Promise<void>((resolve) => (approveLogins = resolve))
+    : Promise.resolve();
+
   function handleConnection(connection: Connection): void {
     const handleAuthentication = createAuthenticationHandler(authentication);
-    connection.on('authentication', (context) => void handleAuthentication(context));
+    connection.on('authentication', (context) => void approval.then(() => handleAuthentication(context)));
+    enableForwarding(connection, forwardedPorts);
     connection.on('session', (accept) => handleSession(accept(), docker));
     // ssh2 reports a client that leaves during the handshake as an error.
     connection.on('error', () => connection.end());
@@ -103,11 +117,18 @@ export async function startSampleSshServer(options: SampleSshServerOptions = {})
     port: options.port,
     // An ssh2 Server's host keys cannot be replaced, so each socket gets its own.
     onConnection: (socket) =>
-      new Server({ hostKeys: [hostKeyPair.privateKey] }, handleConnection).injectSocket(socket.setNoDelay()),
+      new Server(
+        { hostKeys: [hostKeyPair.privateKey], banner: options.banner },
+        handleConnection,
+      ).injectSocket(socket.setNoDelay()),
   });
+
+  forwardedPorts.add(server.port);
 
   return {
     ...server,
+    approveLogins,
+    allowForwarding: (port) => void forwardedPorts.add(port),
     username: SAMPLE_USERNAME,
     password: SAMPLE_PASSWORD,
     authenticationAttempts: authentication.attempts,

@@ -35,3 +35,16 @@ it('asks for the password that the server requires after a key', async () => {
 
   expect(answerChallenge).toHaveBeenCalledTimes(1);
 });
+
+it('remembers the accepted key when the first second factor fails', async () => {
+  // Without PAM, sshd offers keyboard-interactive and fails it at once.
+  const configLines = [
+    'KbdInteractiveAuthentication yes',
+    'AuthenticationMethods publickey,password publickey,keyboard-interactive',
+  ];
+  const server = await stopAfterTest(startOpenSshServer({ password, configLines }));
+
+  const client = await connectTestClient(server, { answerChallenge: async () => [password] });
+
+  expect((await client.runCommand('echo ok')).stdout).toBe('ok\n');
+});

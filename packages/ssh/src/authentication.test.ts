@@ -111,8 +111,11 @@ describe('with scripted replies', () => {
     return encodeMessage(MessageType.USERAUTH_INFO_REQUEST, '', '', '', 1, text, false);
   }
 
-  /** Resolves with the last field that the client sent. */
-  async function logInWithPassword(method: string, replies: Uint8Array[]): Promise<unknown> {
+  async function logIn(
+    method: string,
+    replies: Uint8Array[],
+    overrides: Partial<Login> = {},
+  ): Promise<{ lastSentField: unknown; wasPasswordAccepted: boolean }> {
     const preamble = [
       encodeMessage(MessageType.SERVICE_ACCEPT),
       encodeMessage(MessageType.USERAUTH_FAILURE, method, false),
@@ -124,10 +127,37 @@ describe('with scripted replies', () => {
       username: 'ops',
       credential: { type: 'password', getPassword: async () => 'saved' },
       answerChallenge: async () => ['typed'],
+      appendBanner: jest.fn(),
+      ...overrides,
     };
-    await authenticateUser(transport as unknown as Transport, login);
-    return transport.sendMessage.mock.lastCall.at(-1);
+    const result = await authenticateUser(transport as unknown as Transport, login);
+    return { ...result, lastSentField: transport.sendMessage.mock.lastCall.at(-1) };
   }
+
+  /** Resolves with the last field that the client sent. */
+  async function logInWithPassword(method: string, replies: Uint8Array[]): Promise<unknown> {
+    return (await logIn(method, replies)).lastSentField;
+  }
+
+  it('does not count a password as accepted when the server made the user replace it', async () => {
+    const prompts = ['Password: ', 'Current password: ', 'New password: ', 'Retype new password: '];
+
+    const { wasPasswordAccepted } = await logIn('keyboard-interactive', [
+      ...prompts.map(encodePrompt),
+      success,
+    ]);
+
+    expect(wasPasswordAccepted).toBe(false);
+  });
+
+  it('displays an instruction that has no prompt', async () => {
+    const appendBanner = jest.fn();
+    const instruction = encodeMessage(MessageType.USERAUTH_INFO_REQUEST, '', 'Approve the push', '', 0);
+
+    await logIn('keyboard-interactive', [instruction, success], { appendBanner });
+
+    expect(appendBanner.mock.calls).toEqual([['Approve the push']]);
+  });
 
   it.each([
     ['Password for ops@nas:', 'saved'],
@@ -160,5 +190,45 @@ describe('with scripted replies', () => {
     const replies = [encodeMessage(MessageType.USERAUTH_PASSWD_CHANGEREQ, 'Expired', '')];
 
     await expect(logInWithPassword('password', replies)).rejects.toMatchObject({ code: 'password_expired' });
+  });
+});
+
+describe('a banner', () => {
+  const approvalBanner = 'To authenticate, visit: https://login.example.com/a/1';
+
+  afterEach(() => jest.useRealTimers());
+
+  it('reaches onBanner without its control characters', async () => {
+    const onBanner = jest.fn();
+
+    await connectTestClient(await startTestSshServer({ banner: '\x1b[1mAuthorized use\x07 only' }), {
+      onBanner,
+    });
+
+    expect(onBanner.mock.calls).toEqual([['Authorized use only']]);
+  });
+
+  it('keeps the login from timing out while the server waits for an approval', async () => {
+    const server = await startTestSshServer({ banner: approvalBanner, requiresApproval: true });
+    jest.useFakeTimers({ doNotFake: ['nextTick', 'setImmediate', 'queueMicrotask'] });
+
+    const connection = connectTestClient(server, {
+      timeoutMs: 15_000,
+      onBanner() {
+        jest.advanceTimersByTime(300_000);
+        server.approveLogins();
+      },
+    });
+
+    await expect(connection).resolves.toMatchObject({ wasPasswordAccepted: true });
+  });
+
+  it('lets the login time out after 10 minutes', async () => {
+    const server = await startTestSshServer({ banner: approvalBanner, requiresApproval: true });
+    jest.useFakeTimers({ doNotFake: ['nextTick', 'setImmediate', 'queueMicrotask'] });
+
+    const connection = connectTestClient(server, { onBanner: () => jest.advanceTimersByTime(600_000) });
+
+    await expect(connection).rejects.toMatchObject({ code: 'timeout', banner: approvalBanner });
   });
 });

@@ -14,6 +14,7 @@ import {
 } from './shared/encoding';
 import { SshError } from './shared/errors';
 import { MessageType } from './shared/message-type';
+import { removeControlCharacters } from './shared/server-text';
 import type { Challenge } from './shared/types';
 import type { Transport } from './transport/transport';
 
@@ -27,38 +28,47 @@ export interface Login {
   username: string;
   credential: LoginCredential;
   answerChallenge(challenge: Challenge): Promise<string[]>;
+  /** Receives a banner, or an instruction that has no prompt. */
+  appendBanner(text: string): void;
 }
 
 interface LoginProgress extends Login {
   /** Of the credential's password. It is `sent` until the method that sent it succeeds or fails. */
-  passwordStatus: 'unverified' | 'sent' | 'accepted';
+  passwordStatus: 'unverified' | 'sent' | 'accepted' | 'replaced';
 }
 
-/** Skips banners (section 5.4). */
-async function receiveReply(transport: Transport): Promise<Message> {
+function readDisplayText(reader: FieldReader): string {
+  return removeControlCharacters(reader.readText());
+}
+
+/** Banners (section 5.4) can precede any reply. */
+async function receiveReply(transport: Transport, login: Login): Promise<Message> {
   let message = await transport.receiveMessage();
-  while (message.type === MessageType.USERAUTH_BANNER) message = await transport.receiveMessage();
+  while (message.type === MessageType.USERAUTH_BANNER) {
+    login.appendBanner(readDisplayText(message.reader));
+    message = await transport.receiveMessage();
+  }
   return message;
 }
 
 /** Section 7. */
-function attemptPublicKey(transport: Transport, username: string, key: PrivateKey): Promise<Message> {
+function attemptPublicKey(transport: Transport, login: Login, key: PrivateKey): Promise<Message> {
   const rsaAlgorithm = transport.serverSignatureAlgorithms.includes('rsa-sha2-512')
     ? 'rsa-sha2-512'
     : 'rsa-sha2-256';
   const algorithm = key.type === 'ssh-rsa' ? rsaAlgorithm : key.type;
-  const fields = [username, SERVICE_NAME, 'publickey', true, algorithm, encodePublicKey(key)];
+  const fields = [login.username, SERVICE_NAME, 'publickey', true, algorithm, encodePublicKey(key)];
   const signedData = concatBytes(
     encodeFields(transport.sessionId),
     encodeMessage(MessageType.USERAUTH_REQUEST, ...fields),
   );
   transport.sendMessage(MessageType.USERAUTH_REQUEST, ...fields, createSignature(key, algorithm, signedData));
-  return receiveReply(transport);
+  return receiveReply(transport, login);
 }
 
 /** After a key, the user enters the password. */
 async function takePassword(login: LoginProgress): Promise<string> {
-  if (login.credential.type === 'password') {
+  if (login.credential.type === 'password' && login.passwordStatus !== 'replaced') {
     login.passwordStatus = 'sent';
     return login.credential.getPassword();
   }
@@ -78,7 +88,7 @@ async function attemptPassword(transport: Transport, login: LoginProgress): Prom
     false,
     password,
   );
-  const reply = await receiveReply(transport);
+  const reply = await receiveReply(transport, login);
   if (reply.type === MessageType.USERAUTH_PASSWD_CHANGEREQ) {
     throw new SshError('password_expired', 'The server requested a password change');
   }
@@ -87,8 +97,8 @@ async function attemptPassword(transport: Transport, login: LoginProgress): Prom
 
 /** RFC 4256 section 3.2. */
 function readChallenge(reader: FieldReader): Challenge {
-  const name = reader.readText();
-  const instruction = reader.readText();
+  const name = readDisplayText(reader);
+  const instruction = readDisplayText(reader);
   // The language tag is deprecated.
   reader.readText();
   const promptCount = reader.readUint32();
@@ -99,7 +109,7 @@ function readChallenge(reader: FieldReader): Challenge {
     );
   }
   const prompts = Array.from({ length: promptCount }, () => ({
-    text: reader.readText(),
+    text: readDisplayText(reader),
     isSecret: !reader.readBoolean(),
   }));
   return { name, instruction, prompts };
@@ -112,10 +122,20 @@ function isPasswordChallenge({ prompts }: Challenge): boolean {
   return /^(\S+'s |ldap )?password( for \S+)?\s?:?\s*$/i.test(prompt.text);
 }
 
+/** PAM asks for "New password:" or "Enter new UNIX password:" when the current one has expired. */
+function isPasswordChangeChallenge({ prompts }: Challenge): boolean {
+  return prompts.some(({ text }) => /\bnew (\w+ )?password/i.test(text));
+}
+
 async function getAnswers(login: LoginProgress, challenge: Challenge): Promise<string[]> {
-  if (challenge.prompts.length === 0) return [];
+  if (challenge.prompts.length === 0) {
+    login.appendBanner(`${challenge.name}\n${challenge.instruction}`.trim());
+    return [];
+  }
+  if (isPasswordChangeChallenge(challenge)) login.passwordStatus = 'replaced';
   // After an accepted password, "Password:" can be the prompt of a second factor.
-  const isPasswordPending = login.credential.type === 'password' && login.passwordStatus !== 'accepted';
+  const isPasswordPending =
+    login.credential.type === 'password' && ['unverified', 'sent'].includes(login.passwordStatus);
   if (!isPasswordPending || !isPasswordChallenge(challenge)) return login.answerChallenge(challenge);
   // Asking the user here would let the login succeed, and the caller would save the rejected password.
   if (login.passwordStatus === 'sent')
@@ -133,28 +153,28 @@ async function attemptKeyboardInteractive(transport: Transport, login: LoginProg
     '',
     '',
   );
-  let reply = await receiveReply(transport);
+  let reply = await receiveReply(transport, login);
   while (reply.type === MessageType.USERAUTH_INFO_REQUEST) {
     const answers = await getAnswers(login, readChallenge(reply.reader));
     transport.sendMessage(MessageType.USERAUTH_INFO_RESPONSE, answers.length, ...answers);
-    reply = await receiveReply(transport);
+    reply = await receiveReply(transport, login);
   }
   return reply;
 }
 
 function attemptMethod(transport: Transport, login: LoginProgress, method: string): Promise<Message> {
   if (method === 'publickey' && login.credential.type === 'key')
-    return attemptPublicKey(transport, login.username, login.credential.privateKey);
+    return attemptPublicKey(transport, login, login.credential.privateKey);
   return method === 'password'
     ? attemptPassword(transport, login)
     : attemptKeyboardInteractive(transport, login);
 }
 
 /** A rejected key ends the login. The user is prompted only when the server accepts it and requires more. */
-function listUsableMethods(login: Login, hasPartialSuccess: boolean): string[] {
+function listUsableMethods(login: Login, hasPassedMethod: boolean): string[] {
   // PAM with a second factor fails the password method even for a correct password, then prompts for it.
   if (login.credential.type === 'password') return ['password', 'keyboard-interactive'];
-  return hasPartialSuccess ? ['keyboard-interactive', 'password'] : ['publickey'];
+  return hasPassedMethod ? ['keyboard-interactive', 'password'] : ['publickey'];
 }
 
 export async function authenticateUser(
@@ -167,17 +187,20 @@ export async function authenticateUser(
 
   // Section 5.2: the reply to "none" lists the methods, so no password goes to a server that accepts none.
   transport.sendMessage(MessageType.USERAUTH_REQUEST, login.username, SERVICE_NAME, 'none');
-  let reply = await receiveReply(transport);
+  let reply = await receiveReply(transport, login);
 
   const progress: LoginProgress = { ...login, passwordStatus: 'unverified' };
   const attemptedMethods: string[] = [];
+  let hasPassedMethod = false;
   while (reply.type !== MessageType.USERAUTH_SUCCESS) {
     assertMessageType(reply, MessageType.USERAUTH_FAILURE);
     const allowedMethods = reply.reader.readNameList();
     const hasPartialSuccess = reply.reader.readBoolean();
+    // The flag describes only the last request, while the server remembers every method that succeeded.
+    hasPassedMethod ||= hasPartialSuccess;
     if (progress.passwordStatus === 'sent')
       progress.passwordStatus = hasPartialSuccess ? 'accepted' : 'unverified';
-    const method = listUsableMethods(login, hasPartialSuccess).find(
+    const method = listUsableMethods(login, hasPassedMethod).find(
       (name) => allowedMethods.includes(name) && !attemptedMethods.includes(name),
     );
     if (!method && attemptedMethods.length > 0 && !hasPartialSuccess) {
@@ -196,5 +219,5 @@ export async function authenticateUser(
     attemptedMethods.push(method);
     reply = await attemptMethod(transport, progress, method);
   }
-  return { wasPasswordAccepted: progress.passwordStatus !== 'unverified' };
+  return { wasPasswordAccepted: ['sent', 'accepted'].includes(progress.passwordStatus) };
 }

@@ -3,15 +3,20 @@ import { createChannelQueue } from './connection/channel-queue';
 import { runCommand } from './connection/command';
 import { Connection } from './connection/connection';
 import { openShell } from './connection/shell';
+import { openTunnel } from './connection/tunnel';
 import { parseKeyFile } from './keys/key-file';
 import { describePublicKey } from './keys/public-key';
 import { Deadline } from './shared/deadline';
+import { decodeUtf8 } from './shared/encoding';
 import { convertToSshError, SshError } from './shared/errors';
 import type { Challenge, ConnectOptions, Credential, SshClient } from './shared/types';
 import { ByteStream } from './transport/byte-stream';
 import { Transport } from './transport/transport';
 
 const DEFAULT_TIMEOUT_MS = 15_000;
+// A banner can ask for an approval in a browser or another app, as Tailscale SSH and Duo do.
+const BANNER_TIMEOUT_MS = 600_000;
+const MAX_BANNER_LENGTH = 4000;
 const DEFAULT_KEEPALIVE_INTERVAL_MS = 15_000;
 // RFC 4253 section 9.
 const DEFAULT_REKEY_AFTER_BYTES = 2 ** 30;
@@ -51,6 +56,14 @@ export async function connectSsh(options: ConnectOptions): Promise<SshClient> {
     return result;
   }
 
+  let banner = '';
+  function appendBanner(text: string): void {
+    if (text.trim() === '') return;
+    banner = `${banner}\n${text}`.trim().slice(-MAX_BANNER_LENGTH);
+    deadline.extendTimeout(BANNER_TIMEOUT_MS);
+    options.onBanner?.(banner);
+  }
+
   async function answerChallenge(challenge: Challenge): Promise<string[]> {
     if (!options.answerChallenge) {
       throw new SshError('challenge_required', 'The server sent a challenge and answerChallenge is not set');
@@ -71,6 +84,7 @@ export async function connectSsh(options: ConnectOptions): Promise<SshClient> {
       username,
       credential,
       answerChallenge,
+      appendBanner,
     });
 
     transport.enableRekeying(options.rekeyAfterBytes ?? DEFAULT_REKEY_AFTER_BYTES);
@@ -78,19 +92,22 @@ export async function connectSsh(options: ConnectOptions): Promise<SshClient> {
       transport,
       options.keepaliveIntervalMs ?? DEFAULT_KEEPALIVE_INTERVAL_MS,
     );
-    const enqueueTask = createChannelQueue(connection, transport.serverVersion);
+    const enqueueTask = createChannelQueue(connection, decodeUtf8(transport.serverVersion));
     return {
       hostKey,
       wasPasswordAccepted,
       closed: connection.closed,
+      getCloseError: () => connection.getCloseError(),
       runCommand: (command, commandOptions = {}) =>
-        enqueueTask(() => runCommand(connection, command, commandOptions)),
+        runCommand(connection, enqueueTask, command, commandOptions),
+      openSocket: (target, listener) => openTunnel(connection, target, listener),
       openShell: (shellOptions) => enqueueTask(() => openShell(connection, shellOptions, timeoutMs)),
       setKeepaliveEnabled: (isEnabled) => connection.setKeepaliveEnabled(isEnabled),
       close: () => connection.close(),
     };
   } catch (error) {
     stream.close(convertToSshError(error));
+    if (error instanceof SshError) error.banner = banner;
     throw error;
   } finally {
     deadline.dispose();

@@ -42,6 +42,10 @@ export function formatSshError(error: SshError): string {
       return 'The password has expired. Change it on the server first.';
     case 'channel_refused':
       return `The server refused to start a session. ${serverText}`.trim();
+    case 'forwarding_refused':
+      return 'It does not allow forwarding to this address. Check AllowTcpForwarding and PermitOpen on it.';
+    case 'forwarding_failed':
+      return `The jump server could not connect. ${serverText}`.trim();
     case 'output_too_large':
       return 'The server sent too much output to show here. Use the terminal instead.';
   }

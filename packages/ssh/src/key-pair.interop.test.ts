@@ -6,7 +6,7 @@ import path from 'node:path';
 import { addCleanup } from '@uptime/test/support/cleanup';
 import { KEY_TYPES, runSshKeygen } from '@uptime/test/support/ssh/ssh-keygen';
 
-import { importKeyPair } from './key-pair';
+import { generateKeyPair, importKeyPair } from './key-pair';
 
 function derivePublicKeyWithSshKeygen(privateKey: string): string {
   const directory = mkdtempSync(path.join(tmpdir(), 'uptime-ssh-key-'));
@@ -31,10 +31,28 @@ describe.each(KEY_TYPES)('a key of type %s from ssh-keygen', (keyType) => {
   });
 });
 
-it.each(['aes256-ctr', 'aes256-cbc'])('decrypts a key that is protected with %s', (cipher) => {
-  const original = runSshKeygen('ssh-ed25519', ['-N', 'pässword 1', '-a', '2', '-Z', cipher]);
+const aesCiphers = execFileSync('ssh', ['-Q', 'cipher'], { encoding: 'utf8' }).match(/^aes.*/gm) ?? [];
 
-  expect(importKeyPair(original.privateKey, 'pässword 1').publicKey).toBe(original.publicKey);
+describe.each(aesCiphers)('a key that is protected with %s', (cipher) => {
+  const keygenArguments = ['-N', 'pässword 1', '-a', '2', '-Z', cipher];
+
+  it('is decrypted', () => {
+    const original = runSshKeygen('ssh-ed25519', keygenArguments);
+
+    expect(importKeyPair(original.privateKey, 'pässword 1').publicKey).toBe(original.publicKey);
+  });
+
+  it('reports a wrong passphrase', () => {
+    const { privateKey } = runSshKeygen('ssh-ed25519', keygenArguments);
+
+    expect(() => importKeyPair(privateKey, 'other')).toThrow('The passphrase is wrong.');
+  });
+});
+
+it('generates a P-256 key that ssh-keygen reads', () => {
+  const { privateKey, publicKey } = generateKeyPair('ecdsa-sha2-nistp256');
+
+  expect(derivePublicKeyWithSshKeygen(privateKey)).toBe(/^ecdsa-sha2-nistp256 \S+/.exec(publicKey)?.[0]);
 });
 
 it('names an unsupported key cipher', () => {
@@ -47,5 +65,5 @@ it('names an unsupported key cipher', () => {
     'chacha20-poly1305@openssh.com',
   ]);
 
-  expect(() => importKeyPair(privateKey, 'secret')).toThrow('encryption settings are not supported');
+  expect(() => importKeyPair(privateKey, 'secret')).toThrow('encrypted with chacha20-poly1305@openssh.com');
 });

@@ -1,8 +1,9 @@
 import { ed25519 } from '@noble/curves/ed25519.js';
+import { p256 } from '@noble/curves/nist.js';
 import { base64 } from '@scure/base';
 
 import { formatKeyFile, parseKeyFile } from './keys/key-file';
-import type { PrivateKey } from './keys/private-key';
+import { createCurvePrivateKey, type PrivateKey } from './keys/private-key';
 import { describePublicKey, encodePublicKey } from './keys/public-key';
 import type { KeyPair } from './shared/types';
 
@@ -25,7 +26,8 @@ export function importKeyPair(text: string, passphrase = ''): KeyPair {
   return serializeKeyPair(parseKeyFile(text, passphrase));
 }
 
-export function generateKeyPair(): KeyPair {
-  const { secretKey, publicKey } = ed25519.keygen();
-  return serializeKeyPair({ type: 'ssh-ed25519', point: publicKey, secret: secretKey });
+/** A server in FIPS mode refuses Ed25519. */
+export function generateKeyPair(type: 'ssh-ed25519' | 'ecdsa-sha2-nistp256' = 'ssh-ed25519'): KeyPair {
+  const curve = type === 'ssh-ed25519' ? ed25519 : p256;
+  return serializeKeyPair(createCurvePrivateKey(type, curve.utils.randomSecretKey()));
 }

@@ -85,8 +85,11 @@ async function startRealServer(
 /** `configLines` are sshd_config directives. They override the defaults. */
 export async function startOpenSshServer({
   configLines = [],
+  sshdPath = '/usr/sbin/sshd',
   ...options
-}: RealServerOptions & { configLines?: string[] } = {}): Promise<RealSshServer & { readLog(): string }> {
+}: RealServerOptions & { configLines?: string[]; sshdPath?: string } = {}): Promise<
+  RealSshServer & { readLog(): string }
+> {
   let logPath = '';
   const server = await startRealServer(options, (account, hostKeyPaths) => {
     const lines = [
@@ -96,14 +99,7 @@ export async function startOpenSshServer({
       'LogLevel DEBUG1',
     ];
     logPath = account.writeFile('sshd.log', '');
-    return [
-      '/usr/sbin/sshd',
-      '-i',
-      '-f',
-      account.writeFile('sshd_config', `${lines.join('\n')}\n`),
-      '-E',
-      logPath,
-    ];
+    return [sshdPath, '-i', '-f', account.writeFile('sshd_config', `${lines.join('\n')}\n`), '-E', logPath];
   });
   return { ...server, readLog: () => readFileSync(logPath, 'utf8') };
 }

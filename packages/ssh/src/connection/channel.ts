@@ -1,15 +1,20 @@
 import type { Field, FieldReader, Message } from '../shared/encoding';
-import { SshError } from '../shared/errors';
+import { SshError, type SshErrorCode } from '../shared/errors';
 import { MessageType } from '../shared/message-type';
 import type { ChannelResult } from '../shared/types';
 import type { Transport } from '../transport/transport';
 
 const MAX_DATA_LENGTH = 32_768;
+// RFC 4254 section 5.1.
+const OPEN_CONNECT_FAILED = 2;
+
+export type ChannelType = 'session' | 'direct-tcpip';
 
 export interface ChannelOptions {
   /** How many bytes the server may send that `onData` has not finished with. */
   windowSize: number;
   onData(chunk: Uint8Array, isStderr: boolean): Promise<void> | void;
+  onEof?(): void;
 }
 
 interface PendingReply {
@@ -18,10 +23,16 @@ interface PendingReply {
   reject(error: SshError): void;
 }
 
-/** A session channel: RFC 4254 sections 5 and 6. */
+function getOpenFailureCode(type: ChannelType, reasonCode: number): SshErrorCode {
+  if (type === 'session') return 'channel_refused';
+  return reasonCode === OPEN_CONNECT_FAILED ? 'forwarding_failed' : 'forwarding_refused';
+}
+
+/** RFC 4254 sections 5 and 6. */
 export class Channel {
   readonly closed: Promise<ChannelResult>;
   isClosed = false;
+  private type: ChannelType = 'session';
   private resolveClosed: ((result: ChannelResult) => void) | undefined;
   private closeError: SshError | null = null;
   private exitStatus: number | null = null;
@@ -38,22 +49,19 @@ export class Channel {
 
   constructor(
     private readonly transport: Pick<Transport, 'sendMessage'>,
-    private readonly localId: number,
+    readonly localId: number,
     private readonly options: ChannelOptions,
   ) {
     this.receiveWindow = options.windowSize;
     this.closed = new Promise((resolve) => (this.resolveClosed = resolve));
   }
 
-  open(): Promise<void> {
-    this.transport.sendMessage(
-      MessageType.CHANNEL_OPEN,
-      'session',
-      this.localId,
-      this.receiveWindow,
-      MAX_DATA_LENGTH,
-    );
-    return this.waitForReply('session');
+  /** Sends nothing for a channel that is already closed. */
+  open(type: ChannelType = 'session', ...fields: Field[]): Promise<void> {
+    this.type = type;
+    const header = [type, this.localId, this.receiveWindow, MAX_DATA_LENGTH];
+    if (!this.isClosed) this.transport.sendMessage(MessageType.CHANNEL_OPEN, ...header, ...fields);
+    return this.waitForReply(type);
   }
 
   sendRequest(name: string, ...fields: Field[]): Promise<void> {
@@ -87,8 +95,11 @@ export class Channel {
       case MessageType.CHANNEL_OPEN_CONFIRMATION:
         return this.handleOpenConfirmation(reader);
       case MessageType.CHANNEL_OPEN_FAILURE: {
-        const message = `CHANNEL_OPEN failed with reason ${reader.readUint32()}`;
-        return this.close(new SshError('channel_refused', message, reader.readText()));
+        const reasonCode = reader.readUint32();
+        const message = `CHANNEL_OPEN failed with reason ${reasonCode}`;
+        return this.close(
+          new SshError(getOpenFailureCode(this.type, reasonCode), message, reader.readText()),
+        );
       }
       case MessageType.CHANNEL_WINDOW_ADJUST:
         this.sendWindow += reader.readUint32();
@@ -99,6 +110,8 @@ export class Channel {
         // Section 5.2 defines one data type code, stderr.
         reader.readUint32();
         return this.handleData(reader.readBytes(), true);
+      case MessageType.CHANNEL_EOF:
+        return this.options.onEof?.();
       case MessageType.CHANNEL_REQUEST:
         return this.handleRequest(reader);
       case MessageType.CHANNEL_SUCCESS:
@@ -156,7 +169,7 @@ export class Channel {
     const byteCount = chunk.length;
     this.receiveWindow -= byteCount;
     if (this.isClosed || byteCount === 0) return;
-    // A rejection is a error in the consumer. It stays unhandled, so that it is reported.
+    // A rejection is an error in the consumer. It stays unhandled, so that it is reported.
     void Promise.resolve(this.options.onData(chunk, isStderr)).finally(() => this.extendWindow(byteCount));
   }
 

@@ -2,6 +2,7 @@ import { Deadline } from '../shared/deadline';
 import { encodeUtf8 } from '../shared/encoding';
 import { SshError } from '../shared/errors';
 import type { CommandOptions, CommandResult } from '../shared/types';
+import type { ChannelQueue } from './channel-queue';
 import type { Connection } from './connection';
 
 const DEFAULT_TIMEOUT_MS = 30_000;
@@ -25,6 +26,7 @@ class TextBuffer {
 /** RFC 4254 section 6.5. */
 export async function runCommand(
   connection: Connection,
+  enqueueTask: ChannelQueue,
   command: string,
   options: CommandOptions,
 ): Promise<CommandResult> {
@@ -46,15 +48,25 @@ export async function runCommand(
   });
   const deadline = new Deadline(timeoutMs, options.signal, (error) => channel.close(error));
 
-  try {
-    await channel.open();
+  async function executeCommand(): Promise<void> {
+    await connection.openChannel(channel, 'session');
     const reply = channel.sendRequest('exec', command);
     // Sending the input before the reply arrives saves a round trip.
     channel.write(encodeUtf8(stdin));
     if (!options.keepsStdinOpen) channel.write('eof');
     await reply;
+    await channel.closed;
+  }
+
+  async function getExitStatus(): Promise<number | null> {
     const { exitStatus, error } = await channel.closed;
     if (error) throw error;
+    return exitStatus;
+  }
+
+  try {
+    // getExitStatus rejects at the deadline also while the command is still in the queue.
+    const [exitStatus] = await Promise.all([getExitStatus(), enqueueTask(executeCommand)]);
     return { stdout: stdout.getText(), stderr: stderr.getText(), exitStatus };
   } finally {
     deadline.dispose();

@@ -1,8 +1,8 @@
-import type { Message } from '../shared/encoding';
+import type { Field, Message } from '../shared/encoding';
 import { convertToSshError, SshError } from '../shared/errors';
 import { MessageType } from '../shared/message-type';
 import type { Transport } from '../transport/transport';
-import { Channel, type ChannelOptions } from './channel';
+import { Channel, type ChannelOptions, type ChannelType } from './channel';
 
 const MAX_UNANSWERED_KEEPALIVE_COUNT = 3;
 const OPEN_ADMINISTRATIVELY_PROHIBITED = 1;
@@ -14,12 +14,14 @@ export class Connection {
   private keepaliveTimer: ReturnType<typeof setInterval> | undefined;
   private nextChannelId = 0;
   private unansweredKeepaliveCount = 0;
+  private byteCountAtLastKeepalive: number;
   private closeError: SshError | null = null;
 
   constructor(
     private readonly transport: Transport,
     private readonly keepaliveIntervalMs: number,
   ) {
+    this.byteCountAtLastKeepalive = transport.receivedByteCount;
     this.setKeepaliveEnabled(true);
     this.closed = this.receiveMessages();
   }
@@ -31,11 +33,19 @@ export class Connection {
   }
 
   createChannel(options: ChannelOptions): Channel {
-    if (this.closeError) throw this.closeError;
-    const id = this.nextChannelId++;
-    const channel = new Channel(this.transport, id, options);
-    this.channels.set(id, channel);
-    return channel;
+    return new Channel(this.transport, this.nextChannelId++, options);
+  }
+
+  /** Rejects when `channel` or the connection is already closed. */
+  openChannel(channel: Channel, type: ChannelType, ...fields: Field[]): Promise<void> {
+    if (this.closeError) channel.close(this.closeError);
+    if (!channel.isClosed) this.channels.set(channel.localId, channel);
+    return channel.open(type, ...fields);
+  }
+
+  /** Returns null while the connection is open, and after `close()`. */
+  getCloseError(): SshError | null {
+    return this.closeError?.code === 'cancelled' ? null : this.closeError;
   }
 
   /** True while the server has not answered a CHANNEL_CLOSE. */
@@ -55,15 +65,17 @@ export class Connection {
     while (!this.closeError) {
       try {
         this.handleMessage(await this.transport.receiveMessage());
-        this.unansweredKeepaliveCount = 0;
       } catch (error) {
         this.close(convertToSshError(error));
       }
     }
-    return this.closeError.code === 'cancelled' ? null : this.closeError;
+    return this.getCloseError();
   }
 
   private sendKeepalive(): void {
+    // Any byte shows that the server is alive, also of a packet that is incomplete or that the transport ignores.
+    if (this.transport.receivedByteCount > this.byteCountAtLastKeepalive) this.unansweredKeepaliveCount = 0;
+    this.byteCountAtLastKeepalive = this.transport.receivedByteCount;
     if (this.unansweredKeepaliveCount === MAX_UNANSWERED_KEEPALIVE_COUNT) {
       this.close(
         new SshError('connection_lost', `${MAX_UNANSWERED_KEEPALIVE_COUNT} keepalives were not answered`),
@@ -83,7 +95,7 @@ export class Connection {
       reader.readText();
       if (reader.readBoolean()) this.transport.sendMessage(MessageType.REQUEST_FAILURE);
     } else if (type === MessageType.CHANNEL_OPEN) {
-      // The client offers no forwarding, so it refuses every channel type.
+      // The client requests no remote forwarding, so it refuses every channel type.
       reader.readText();
       const remoteId = reader.readUint32();
       this.transport.sendMessage(

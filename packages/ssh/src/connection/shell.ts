@@ -25,7 +25,7 @@ export async function openShell(
   });
   const deadline = new Deadline(timeoutMs, undefined, (error) => channel.close(error));
   try {
-    await channel.open();
+    await connection.openChannel(channel, 'session');
     await channel.sendRequest('pty-req', 'xterm-256color', ...getSizeFields(options), TERMINAL_MODES);
     await channel.sendRequest('shell');
   } finally {

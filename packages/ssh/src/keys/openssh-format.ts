@@ -1,44 +1,72 @@
 // The format of PROTOCOL.key in the OpenSSH source.
 
-import { cbc, ctr } from '@noble/ciphers/aes.js';
+import { cbc, ctr, gcm } from '@noble/ciphers/aes.js';
 import { concatBytes, equalBytes } from '@noble/curves/utils.js';
+import { truncateText } from '@uptime/core/text';
 import { pbkdf } from 'bcrypt-pbkdf';
 
 import { decodeUtf8, encodeFields, encodeUtf8, FieldReader } from '../shared/encoding';
 import { KeyImportError } from '../shared/errors';
+import { removeControlCharacters } from '../shared/server-text';
 import { createCurvePrivateKey, createRsaPrivateKey, type PrivateKey } from './private-key';
 import { ECDSA_CURVES, encodePublicKey, parsePublicKey, readCurvePublicKey } from './public-key';
 
 const MAGIC = 'openssh-key-v1\0';
 const ED25519_SEED_LENGTH = 32;
-const AES_KEY_LENGTH = 32;
+const AES_CIPHER_PATTERN = /^aes(128|192|256)-(ctr|cbc|gcm)(?:@openssh\.com)?$/;
+const MAX_CIPHER_NAME_LENGTH = 64;
 const AES_IV_LENGTH = 16;
+const GCM_IV_LENGTH = 12;
+const GCM_TAG_LENGTH = 16;
 const UNENCRYPTED_BLOCK_SIZE = 8;
 // ssh-keygen's default is 16 or 24 rounds, and guides commonly advise `-a 100`.
 const MAX_ROUND_COUNT = 128;
 
-function decryptSection(
-  section: Uint8Array,
-  cipherName: string,
-  kdfOptions: FieldReader,
-  passphrase: string,
-): Uint8Array {
-  const salt = kdfOptions.readBytes();
-  const roundCount = kdfOptions.readUint32();
-  if (!['aes256-ctr', 'aes256-cbc'].includes(cipherName) || roundCount > MAX_ROUND_COUNT) {
-    throw new KeyImportError('unsupported_encryption');
+interface Encryption {
+  cipherName: string;
+  kdfOptions: FieldReader;
+  /** What follows the encrypted section. With GCM, that is its authentication tag. */
+  trailer: Uint8Array;
+}
+
+function parseCipherName(cipherName: string): { keyLength: number; mode: string } {
+  const [, keyBits, mode] = AES_CIPHER_PATTERN.exec(cipherName) ?? [];
+  if (mode !== undefined) return { keyLength: Number(keyBits) / 8, mode };
+  const displayName = truncateText(removeControlCharacters(cipherName), MAX_CIPHER_NAME_LENGTH);
+  throw new KeyImportError(
+    'unsupported_encryption',
+    `This key is encrypted with ${displayName}, which is not supported.`,
+  );
+}
+
+function decryptSection(section: Uint8Array, encryption: Encryption, passphrase: string): Uint8Array {
+  const { keyLength, mode } = parseCipherName(encryption.cipherName);
+  const salt = encryption.kdfOptions.readBytes();
+  const roundCount = encryption.kdfOptions.readUint32();
+  if (roundCount > MAX_ROUND_COUNT) {
+    throw new KeyImportError(
+      'unsupported_encryption',
+      `This key has ${roundCount} rounds of protection, and the limit is ${MAX_ROUND_COUNT}.`,
+    );
   }
+  if (mode === 'gcm' && encryption.trailer.length !== GCM_TAG_LENGTH)
+    throw new KeyImportError('malformed_key');
   if (passphrase === '') throw new KeyImportError('passphrase_required');
 
   const secret = encodeUtf8(passphrase);
-  const output = new Uint8Array(AES_KEY_LENGTH + AES_IV_LENGTH);
+  const output = new Uint8Array(keyLength + (mode === 'gcm' ? GCM_IV_LENGTH : AES_IV_LENGTH));
   if (pbkdf(secret, secret.length, salt, salt.length, output, output.length, roundCount) !== 0) {
     throw new KeyImportError('malformed_key');
   }
-  const key = output.subarray(0, AES_KEY_LENGTH);
-  const iv = output.subarray(AES_KEY_LENGTH);
-  const cipher = cipherName === 'aes256-ctr' ? ctr(key, iv) : cbc(key, iv, { disablePadding: true });
-  return cipher.decrypt(section);
+  const key = output.subarray(0, keyLength);
+  const iv = output.subarray(keyLength);
+  if (mode === 'ctr') return ctr(key, iv).decrypt(section);
+  if (mode === 'cbc') return cbc(key, iv, { disablePadding: true }).decrypt(section);
+  try {
+    return gcm(key, iv).decrypt(concatBytes(section, encryption.trailer));
+  } catch {
+    throw new KeyImportError('wrong_passphrase');
+  }
 }
 
 function readPrivateKey(reader: FieldReader): PrivateKey {
@@ -70,6 +98,7 @@ export function parseOpenSshKey(bytes: Uint8Array, passphrase: string): PrivateK
   const keyCount = reader.readUint32();
   const publicKeyBlob = reader.readBytes();
   const storedSection = reader.readBytes();
+  const trailer = reader.readRaw(reader.remainingLength);
   if (keyCount !== 1 || kdfName !== (cipherName === 'none' ? 'none' : 'bcrypt')) {
     throw new KeyImportError('malformed_key');
   }
@@ -79,7 +108,9 @@ export function parseOpenSshKey(bytes: Uint8Array, passphrase: string): PrivateK
 
   const isEncrypted = cipherName !== 'none';
   const section = new FieldReader(
-    isEncrypted ? decryptSection(storedSection, cipherName, kdfOptions, passphrase) : storedSection,
+    isEncrypted
+      ? decryptSection(storedSection, { cipherName, kdfOptions, trailer }, passphrase)
+      : storedSection,
   );
   const checkInteger = section.readUint32();
   if (section.readUint32() !== checkInteger) {

@@ -72,6 +72,8 @@ export function verifyRsa(
   data: Uint8Array,
   signature: Uint8Array,
 ): boolean {
+  // Like OpenSSH, this accepts a shorter signature, because some servers omit leading zeros.
+  if (signature.length > getModulusLength(key)) return false;
   const value = bytesToNumberBE(signature);
   return value < key.n && pow(value, key.e, key.n) === encodeDigest(key, algorithm, data);
 }

@@ -57,3 +57,11 @@ it.each([
     /^An RSA (modulus|exponent) must/,
   );
 });
+
+it('rejects a valid RSA signature that is longer than the modulus', () => {
+  const paddedSignature = Buffer.concat([Uint8Array.of(0), sign('sha256', DATA, nodeRsaKey)]);
+
+  expect(verifySignature(rsaKey, 'rsa-sha2-256', DATA, encodeFields('rsa-sha2-256', paddedSignature))).toBe(
+    false,
+  );
+});

@@ -6,7 +6,7 @@ export class Deadline {
   private readonly handleAbort = (): void => this.onExpire(new SshError('cancelled', 'signal was aborted'));
 
   constructor(
-    private readonly timeoutMs: number,
+    private timeoutMs: number,
     private readonly signal: AbortSignal | undefined,
     private readonly onExpire: (error: SshError) => void,
   ) {
@@ -21,6 +21,13 @@ export class Deadline {
       () => this.onExpire(new SshError('timeout', `timeoutMs of ${this.timeoutMs} elapsed`)),
       this.timeoutMs,
     );
+  }
+
+  /** Raises `timeoutMs` and restarts the timer. Does nothing unless it is longer than the current one. */
+  extendTimeout(timeoutMs: number): void {
+    if (timeoutMs <= this.timeoutMs) return;
+    this.timeoutMs = timeoutMs;
+    this.restartTimer();
   }
 
   stopTimer(): void {

@@ -1,5 +1,7 @@
 import { UserFacingError } from '@uptime/core/user-error';
 
+import { removeControlCharacters } from './server-text';
+
 export type SshErrorCode =
   | 'timeout'
   | 'cancelled'
@@ -18,6 +20,8 @@ export type SshErrorCode =
   | 'challenge_required'
   | 'password_expired'
   | 'channel_refused'
+  | 'forwarding_refused'
+  | 'forwarding_failed'
   | 'output_too_large';
 
 export class SshError extends Error {
@@ -25,8 +29,11 @@ export class SshError extends Error {
   readonly code: SshErrorCode;
   /** What the server offered (algorithms, authentication methods) or gave as its reason. May be empty. */
   readonly serverText: string;
+  /** What the server displayed before a login failed. May be empty. */
+  banner = '';
 
-  constructor(code: SshErrorCode, message: string, serverText = '') {
+  constructor(code: SshErrorCode, message: string, rawServerText = '') {
+    const serverText = removeControlCharacters(rawServerText);
     super(serverText === '' ? message : `${message}: ${serverText}`);
     this.code = code;
     this.serverText = serverText;
@@ -50,8 +57,7 @@ const KEY_IMPORT_MESSAGES = {
   passphrase_required: 'This key is protected. Enter its passphrase.',
   wrong_passphrase: 'The passphrase is wrong.',
   unsupported_key_type: 'This key type is not supported. Use Ed25519, ECDSA, or RSA with at least 2048 bits.',
-  unsupported_encryption:
-    'This key’s encryption settings are not supported. Convert a copy with: ssh-keygen -p -a 16 -f KEY_FILE',
+  unsupported_encryption: 'Convert a copy with: ssh-keygen -p -a 16 -Z aes256-ctr -f KEY_FILE',
   malformed_key: 'This key is incomplete or damaged. Copy the whole file again.',
 };
 export type KeyImportErrorCode = keyof typeof KEY_IMPORT_MESSAGES;
@@ -60,8 +66,9 @@ export class KeyImportError extends UserFacingError {
   override readonly name = 'KeyImportError';
   readonly code: KeyImportErrorCode;
 
-  constructor(code: KeyImportErrorCode) {
-    super(KEY_IMPORT_MESSAGES[code]);
+  /** `causeText` is a sentence that precedes the message of `code`. */
+  constructor(code: KeyImportErrorCode, causeText = '') {
+    super(`${causeText} ${KEY_IMPORT_MESSAGES[code]}`.trim());
     this.code = code;
   }
 }

@@ -23,7 +23,7 @@ export type Credential =
   | { type: 'password_prompt'; requestPassword(): Promise<string> }
   | { type: 'key'; privateKey: string };
 
-/** Questions that the credential cannot answer, such as a one-time code. All text comes from the server. */
+/** Questions that the credential cannot answer, such as a one-time code. All text comes from the server, without its control characters. */
 export interface Challenge {
   name: string;
   instruction: string;
@@ -43,7 +43,9 @@ export interface ConnectOptions {
   verifyHostKey(hostKey: HostKey): Promise<boolean>;
   /** Resolves with one answer per prompt, or with null to cancel. */
   answerChallenge?(challenge: Challenge): Promise<string[] | null>;
-  /** Default 15 s. The timer stops while a callback is pending, then restarts. */
+  /** Receives the banners and the instructions without a prompt so far, without control characters. */
+  onBanner?(text: string): void;
+  /** Default 15 s, and 10 minutes after a banner. The timer stops while a callback is pending, then restarts. */
   timeoutMs?: number;
   /** Default 15 s. Three unanswered keepalives close the connection. */
   keepaliveIntervalMs?: number;
@@ -99,13 +101,18 @@ export interface Shell {
   close(): void;
 }
 
-/** One connection. Any number of commands and shells can use it at once. */
-export interface SshClient {
+/**
+ * One connection. Any number of commands and shells can use it at once. The server makes the TCP connections of
+ * `openSocket`, which rejects with SshError, so a client can be the `connector` of another.
+ */
+export interface SshClient extends TcpConnector {
   readonly hostKey: HostKey;
-  /** False when the login succeeded without the credential's password, because it was unused or rejected. */
+  /** False when the login succeeded without the credential's password, because it was unused, rejected or replaced. */
   readonly wasPasswordAccepted: boolean;
   /** Resolves with null after `close()`, and otherwise with the cause. Never rejects. */
   readonly closed: Promise<SshError | null>;
+  /** Returns the cause that `closed` resolves with, or null while the connection is open. */
+  getCloseError(): SshError | null;
   runCommand(command: string, options?: CommandOptions): Promise<CommandResult>;
   openShell(options: ShellOptions): Promise<Shell>;
   /** Keepalives start enabled. Without them, an idle connection has no timer. */

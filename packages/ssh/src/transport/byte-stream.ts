@@ -1,4 +1,3 @@
-import { concatBytes } from '@noble/curves/utils.js';
 import type { SocketTarget, TcpConnector, TcpSocket } from '@uptime/core/network';
 
 import { SshError } from '../shared/errors';
@@ -8,8 +7,12 @@ const MAX_BUFFERED_BYTES = 16 * 2 ** 20;
 
 /** Turns a socket's events into sequential reads by one reader. */
 export class ByteStream {
+  receivedByteCount = 0;
   private socket: TcpSocket | null = null;
-  private buffer: Uint8Array = new Uint8Array(0);
+  /** Holds the unread bytes from `readIndex` to `writeIndex`. Reads return views, so no byte is overwritten. */
+  private buffer = new Uint8Array(0);
+  private readIndex = 0;
+  private writeIndex = 0;
   private closeError: SshError | null = null;
   private resumeReader: (() => void) | null = null;
   private rejectWaiter: ((error: SshError) => void) | null = null;
@@ -20,12 +23,17 @@ export class ByteStream {
       onClose: (error) =>
         this.markClosed(new SshError('connection_lost', `The socket closed: ${error?.code ?? 'EOF'}`)),
     });
-    await this.rejectOnClose(
-      socketPromise.then((socket) => {
-        this.socket = socket;
-        if (this.closeError) socket.close();
-      }),
-    );
+    try {
+      await this.rejectOnClose(
+        socketPromise.then((socket) => {
+          this.socket = socket;
+          if (this.closeError) socket.close();
+        }),
+      );
+    } catch (error) {
+      // A server that closes at once may have sent its reason first.
+      if (this.unreadByteCount === 0) throw error;
+    }
   }
 
   /** Settles like `promise`, unless the stream closes first. */
@@ -39,13 +47,12 @@ export class ByteStream {
 
   /** Bytes that arrived before the server closed the socket stay readable. */
   async readBytes(length: number): Promise<Uint8Array> {
-    while (this.buffer.length < length) {
+    while (this.unreadByteCount < length) {
       if (this.closeError) throw this.closeError;
       await new Promise<void>((resolve) => (this.resumeReader = resolve));
     }
-    const bytes = this.buffer.subarray(0, length);
-    this.buffer = this.buffer.subarray(length);
-    return bytes;
+    this.readIndex += length;
+    return this.buffer.subarray(this.readIndex - length, this.readIndex);
   }
 
   writeBytes(bytes: Uint8Array): void {
@@ -54,10 +61,14 @@ export class ByteStream {
 
   /** Discards unread bytes. Reads reject with `error`. */
   close(error: SshError): void {
-    this.buffer = new Uint8Array(0);
+    this.readIndex = this.writeIndex;
     if (this.closeError) return;
     this.markClosed(error);
     this.socket?.close();
+  }
+
+  private get unreadByteCount(): number {
+    return this.writeIndex - this.readIndex;
   }
 
   private markClosed(error: SshError): void {
@@ -68,11 +79,23 @@ export class ByteStream {
 
   private appendChunk(chunk: Uint8Array): void {
     if (this.closeError) return;
-    if (this.buffer.length + chunk.length > MAX_BUFFERED_BYTES) {
+    if (this.unreadByteCount + chunk.length > MAX_BUFFERED_BYTES) {
       this.close(new SshError('protocol_error', `More than ${MAX_BUFFERED_BYTES} bytes are unread`));
       return;
     }
-    this.buffer = concatBytes(this.buffer, chunk);
+    if (this.writeIndex + chunk.length > this.buffer.length) this.growBuffer(chunk.length);
+    this.buffer.set(chunk, this.writeIndex);
+    this.writeIndex += chunk.length;
+    this.receivedByteCount += chunk.length;
     this.resumeReader?.();
+  }
+
+  /** Doubles the unread part, so that copying stays linear while nothing reads. */
+  private growBuffer(chunkLength: number): void {
+    const unreadBytes = this.buffer.subarray(this.readIndex, this.writeIndex);
+    this.buffer = new Uint8Array(2 * unreadBytes.length + chunkLength);
+    this.buffer.set(unreadBytes);
+    this.readIndex = 0;
+    this.writeIndex = unreadBytes.length;
   }
 }

@@ -2,14 +2,35 @@ import { x25519 } from '@noble/curves/ed25519.js';
 import { p256 } from '@noble/curves/nist.js';
 import { bytesToNumberBE, concatBytes } from '@noble/curves/utils.js';
 import { sha256 } from '@noble/hashes/sha2.js';
+import { ml_kem768 } from '@noble/post-quantum/ml-kem.js';
 
 import { encodeFields, encodeUtf8 } from '../shared/encoding';
 import type { KeyMaterial } from './ciphers';
 
+const MLKEM768_CIPHERTEXT_LENGTH = 1088;
+
+/** It is hashed as an mpint when it is a bigint, and otherwise as a string. */
+type SharedSecret = bigint | Uint8Array;
+
 export interface EphemeralKey {
   publicKey: Uint8Array;
-  /** noble throws for a point that is not on the curve or has low order. */
-  computeSharedSecret(serverPublicKey: Uint8Array): bigint;
+  /** noble throws for a point that is not on the curve or has low order, and for a wrong length. */
+  computeSharedSecret(serverPublicKey: Uint8Array): SharedSecret;
+}
+
+/** draft-ietf-sshm-mlkem-hybrid-kex section 2. ML-KEM's part precedes X25519's in each value. */
+function generateMlKemX25519Key(): EphemeralKey {
+  const kemKey = ml_kem768.keygen();
+  const curveKey = x25519.keygen();
+  return {
+    publicKey: concatBytes(kemKey.publicKey, curveKey.publicKey),
+    computeSharedSecret(serverReply) {
+      const ciphertext = serverReply.subarray(0, MLKEM768_CIPHERTEXT_LENGTH);
+      const serverPoint = serverReply.subarray(MLKEM768_CIPHERTEXT_LENGTH);
+      const kemSecret = ml_kem768.decapsulate(ciphertext, kemKey.secretKey);
+      return sha256(concatBytes(kemSecret, x25519.getSharedSecret(curveKey.secretKey, serverPoint)));
+    },
+  };
 }
 
 /** RFC 8731 section 3. */
@@ -34,6 +55,7 @@ function generateP256Key(): EphemeralKey {
 
 // In order of preference. All of them hash with SHA-256.
 export const KEY_EXCHANGE_METHODS = [
+  { name: 'mlkem768x25519-sha256', generateKey: generateMlKemX25519Key },
   { name: 'curve25519-sha256', generateKey: generateX25519Key },
   { name: 'curve25519-sha256@libssh.org', generateKey: generateX25519Key },
   { name: 'ecdh-sha2-nistp256', generateKey: generateP256Key },
@@ -41,13 +63,13 @@ export const KEY_EXCHANGE_METHODS = [
 
 interface Transcript {
   clientVersion: string;
-  serverVersion: string;
+  serverVersion: Uint8Array;
   clientKexInit: Uint8Array;
   serverKexInit: Uint8Array;
   hostKeyBlob: Uint8Array;
   clientPublicKey: Uint8Array;
   serverPublicKey: Uint8Array;
-  sharedSecret: bigint;
+  sharedSecret: SharedSecret;
 }
 
 /** RFC 5656 section 4. */
@@ -68,7 +90,7 @@ export function computeExchangeHash(transcript: Transcript): Uint8Array {
 
 /** RFC 4253 section 7.2. Every key is extended to 64 bytes, the most that any algorithm here needs. */
 export function deriveKeys(
-  sharedSecret: bigint,
+  sharedSecret: SharedSecret,
   exchangeHash: Uint8Array,
   sessionId: Uint8Array,
 ): { outgoing: KeyMaterial; incoming: KeyMaterial } {

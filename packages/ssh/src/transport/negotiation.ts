@@ -25,6 +25,8 @@ export interface NegotiatedAlgorithms {
   outgoing: CipherSuite;
   incoming: CipherSuite;
   isStrict: boolean;
+  /** The server's next packet is for algorithms that it guessed wrongly, and must be ignored. */
+  hasWrongGuess: boolean;
 }
 
 function listHostKeyAlgorithms(preferredKeyType: string | undefined): Algorithm[] {
@@ -83,12 +85,19 @@ export function negotiateAlgorithms(
   const macNames = readDirections();
   for (const names of Object.values(readDirections()))
     selectAlgorithm('compression', COMPRESSION_METHODS, names);
+  // The languages.
+  readDirections();
+  const firstKexPacketFollows = serverKexInit.readBoolean();
 
+  const hostKeyAlgorithms = listHostKeyAlgorithms(preferredKeyType);
+  const hasSamePreferences =
+    keyExchangeNames[0] === KEY_EXCHANGE_METHODS[0]?.name && hostKeyNames[0] === hostKeyAlgorithms[0]?.name;
   return {
     keyExchange: selectAlgorithm('key exchange', KEY_EXCHANGE_METHODS, keyExchangeNames),
-    hostKeyAlgorithm: selectAlgorithm('host key', listHostKeyAlgorithms(preferredKeyType), hostKeyNames).name,
+    hostKeyAlgorithm: selectAlgorithm('host key', hostKeyAlgorithms, hostKeyNames).name,
     outgoing: selectCipherSuite(cipherNames.outgoing, macNames.outgoing),
     incoming: selectCipherSuite(cipherNames.incoming, macNames.incoming),
     isStrict: keyExchangeNames.includes(SERVER_STRICT_EXTENSION),
+    hasWrongGuess: firstKexPacketFollows && !hasSamePreferences,
   };
 }

@@ -29,7 +29,7 @@ export class Transport {
   /** The first exchange hash. Empty until `runHandshake` resolves. */
   sessionId: Uint8Array = new Uint8Array(0);
   /** Empty until `runHandshake` resolves. */
-  serverVersion = '';
+  serverVersion: Uint8Array = new Uint8Array(0);
   /** RFC 8308 section 3.1. Empty when the server sent no list. */
   serverSignatureAlgorithms: string[] = [];
 
@@ -49,13 +49,18 @@ export class Transport {
   async runHandshake(preferredKeyType: string | undefined): Promise<Uint8Array> {
     this.preferredKeyType = preferredKeyType;
     sendClientVersion(this.stream);
-    this.sendKexInit();
+    // A second write to a server that has already closed fails, which discards the reason that it sent.
     this.serverVersion = await readServerVersion(this.stream);
+    this.sendKexInit();
     try {
       return await this.exchangeKeys(await this.readKeyExchangeMessage(MessageType.KEXINIT));
     } catch (error) {
       throw convertToSshError(error);
     }
+  }
+
+  get receivedByteCount(): number {
+    return this.stream.receivedByteCount;
   }
 
   /** Call after authentication: OpenSSH refuses to rekey before it. */
@@ -149,6 +154,8 @@ export class Transport {
         throw new SshError('protocol_error', 'Strict key exchange requires KEXINIT to be the first packet');
       }
     }
+
+    if (algorithms.hasWrongGuess) await this.readMessage();
 
     const ephemeralKey = algorithms.keyExchange.generateKey();
     this.writePacket(encodeMessage(MessageType.KEX_ECDH_INIT, ephemeralKey.publicKey));

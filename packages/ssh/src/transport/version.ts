@@ -7,6 +7,7 @@ import type { ByteStream } from './byte-stream';
 export const CLIENT_VERSION = 'SSH-2.0-UptimeConsole';
 const MAX_PREAMBLE_BYTES = 8192;
 const LINE_FEED = 0x0a;
+const CARRIAGE_RETURN = 0x0d;
 // OpenSSH sends one of these instead of its version when MaxStartups or PerSourcePenalties drops a connection.
 const THROTTLING_LINES = ['Exceeded MaxStartups', 'Not allowed at this time'];
 
@@ -14,8 +15,8 @@ export function sendClientVersion(stream: ByteStream): void {
   stream.writeBytes(encodeUtf8(`${CLIENT_VERSION}\r\n`));
 }
 
-/** Skips the lines that a server may send before its version. */
-export async function readServerVersion(stream: ByteStream): Promise<string> {
+/** Skips the lines that a server may send before its version. Returns bytes, because they are hashed as sent. */
+export async function readServerVersion(stream: ByteStream): Promise<Uint8Array> {
   let lineBytes: number[] = [];
   for (let byteCount = 0; byteCount < MAX_PREAMBLE_BYTES; byteCount++) {
     try {
@@ -27,9 +28,10 @@ export async function readServerVersion(stream: ByteStream): Promise<string> {
     }
     if (lineBytes.at(-1) !== LINE_FEED) continue;
 
-    const line = decodeUtf8(Uint8Array.from(lineBytes)).replace(/\r?\n$/, '');
+    const bytes = Uint8Array.from(lineBytes.slice(0, lineBytes.at(-2) === CARRIAGE_RETURN ? -2 : -1));
+    const line = decodeUtf8(bytes);
     // Section 5.1: version 1.99 means that the server also speaks 2.0.
-    if (/^SSH-(2\.0|1\.99)-/.test(line)) return line;
+    if (/^SSH-(2\.0|1\.99)-/.test(line)) return bytes;
     if (line.startsWith('SSH-')) break;
     if (THROTTLING_LINES.includes(line))
       throw new SshError('throttled', 'The server dropped the connection', line);
