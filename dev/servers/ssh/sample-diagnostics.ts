@@ -1,6 +1,6 @@
-import { SECTION_MARKER, type SectionName } from '@uptime/host/diagnostics/diagnostics-output';
+import { SECTION_MARKER } from '@uptime/host/diagnostics/sections';
 
-export const SAMPLE_SECTIONS: Record<SectionName, string[]> = {
+export const SAMPLE_SECTIONS: Record<string, string[]> = {
   os: ['PRETTY_NAME="Debian GNU/Linux 13 (trixie)"', 'NAME="Debian GNU/Linux"', 'ID=debian'],
   uptime: ['3553920.41 12180455.07'],
   cpuCount: ['4'],
@@ -32,7 +32,7 @@ export const SAMPLE_SECTIONS: Record<SectionName, string[]> = {
 };
 
 /** Returns what the diagnostics script prints when its commands print the lines in `sections`. */
-export function formatDiagnosticsOutput(sections: Partial<Record<SectionName, string[]>>): string {
+export function formatDiagnosticsOutput(sections: Record<string, string[]>): string {
   return Object.entries(sections)
     .map(([name, lines]) => `\n${SECTION_MARKER}${name}\n${lines.join('\n')}\n`)
     .join('');

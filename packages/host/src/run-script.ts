@@ -13,6 +13,11 @@ const EXTRA_PATH_DIRECTORIES = [
   '/opt/homebrew/bin /opt/podman/bin /Applications/Docker.app/Contents/Resources/bin',
 ].join(' ');
 
+export const EXTEND_PATH_COMMAND = `for directory in ${EXTRA_PATH_DIRECTORIES}; do PATH="$PATH:$directory"; done`;
+
+export const NO_POSIX_SHELL_MESSAGE =
+  'This server has no POSIX shell, so the app cannot read it. The terminal may still work.';
+
 // A parent is stopped first, so that it starts no further command while its children are killed.
 const KILL_TREE_FUNCTION = `kill_tree() {
   kill -STOP "$1"
@@ -74,7 +79,7 @@ export function runScript(
   const lines = [
     // The shell parses the whole group before it runs any of it, so a truncated script never runs.
     '{',
-    `for directory in ${EXTRA_PATH_DIRECTORIES}; do PATH="$PATH:$directory"; done`,
+    EXTEND_PATH_COMMAND,
     'export PATH LC_ALL=C',
     // A write to a closed channel raises SIGPIPE.
     mustComplete ? `trap '' HUP PIPE\n${pipeline}` : addWatchdog(pipeline),

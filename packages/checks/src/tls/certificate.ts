@@ -7,7 +7,7 @@ import {
   type Extension,
   type Name,
 } from '@peculiar/asn1-x509';
-import { hex } from '@scure/base';
+import { base64, hex } from '@scure/base';
 import { truncateText } from '@uptime/core/text';
 import ipaddr from 'ipaddr.js';
 
@@ -68,6 +68,12 @@ export function parseCertificate(der: Uint8Array): CertificateDetails {
     expiresAt: Number(validity.notAfter.getTime()),
     hosts: readHosts(extensions),
   };
+}
+
+/** Returns the base64 SHA-256 of the certificate's public key, as curl's `--pinnedpubkey` takes it. */
+export function getPublicKeyPin(der: Uint8Array): string {
+  const { subjectPublicKeyInfo } = AsnConvert.parse(der, Certificate).tbsCertificate;
+  return base64.encode(sha256(new Uint8Array(AsnConvert.serialize(subjectPublicKeyInfo))));
 }
 
 /** Follows RFC 9525: the common name is ignored, and a wildcard replaces exactly the first label. */

@@ -45,7 +45,7 @@ const FAILURE_MESSAGES: Record<RuntimeFailure, string> = {
   daemon_stopped: 'The container service is not running.',
 };
 
-function classifyFailure(exitStatus: number | null, output: string): RuntimeFailure | null {
+export function classifyFailure(exitStatus: number | null, output: string): RuntimeFailure | null {
   // The runtimes also use this status, with their own error line, when a container's command is missing.
   if (exitStatus === COMMAND_NOT_FOUND_STATUS && !/^Error/m.test(output)) return 'not_installed';
   if (/permission denied while trying to connect|connect: permission denied/i.test(output))

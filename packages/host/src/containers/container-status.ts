@@ -11,7 +11,11 @@ export interface ContainerGroup {
   containers: Container[];
 }
 
-export function getContainerStatus({ state, health, exitCode }: Container): DisplayStatus {
+export function getContainerStatus({
+  state,
+  health,
+  exitCode,
+}: Pick<Container, 'state' | 'health' | 'exitCode'>): DisplayStatus {
   switch (state) {
     case 'running':
       if (health === 'starting') return 'pending';

@@ -1,15 +1,10 @@
-import type { DiagnosticsReport, DiskUsage, MemoryUsage, ProcessUsage } from './diagnostics-report';
+import type { DiagnosticsReport, MemoryUsage, ProcessUsage } from './diagnostics-report';
+import { BYTES_PER_KIB, type MountTable, parseMountTable } from './disk-output';
+import { selectDisks } from './disk-selection';
+import { getSectionText, parseSections, type Sections } from './sections';
 
-export const SECTION_MARKER = '@@section ';
-export type SectionName =
-  'os' | 'uptime' | 'cpuCount' | 'cpu' | 'load' | 'memory' | 'disks' | 'processes' | 'failedUnits';
-
-const BYTES_PER_KIB = 1024;
 const TOP_PROCESS_COUNT = 5;
-const VIRTUAL_FILESYSTEM = /^(tmpfs|devtmpfs|udev|devfs|efivarfs|overlay|shm|none|map .*)$/;
-// Images under /snap and /rom are read-only, so they are always full.
-const SYSTEM_MOUNT_POINT =
-  /^\/(dev|proc|sys|snap|rom|var\/lib\/snapd\/snap)(\/|$)|^\/System\/Volumes\/(?!Data$)/;
+const MAX_OS_TEXT_LENGTH = 2000;
 
 function findNumber(text: string, pattern: RegExp): number | null {
   const value = Number(pattern.exec(text)?.[1]);
@@ -31,22 +26,38 @@ function parseUptimeSec(text: string): number | null {
   return nowSec === null ? null : nowSec - bootTimeSec;
 }
 
-// The columns are user, nice, system, idle, iowait, irq, softirq and steal. Later ones repeat user time.
-function parseCpuTicks(line: string): { total: number; idle: number } {
+interface CpuTicks {
+  total: number;
+  idle: number;
+  ioWait: number;
+}
+
+// Linux's columns are user, nice, system, idle, iowait, irq, softirq and steal. Later ones repeat user time.
+// FreeBSD's are user, nice, system, interrupt and idle.
+function parseCpuTicks(line: string): CpuTicks {
   const ticks = line.split(/\s+/).slice(1, 9).map(Number);
-  return { total: ticks.reduce((sum, count) => sum + count, 0), idle: (ticks[3] ?? 0) + (ticks[4] ?? 0) };
+  const total = ticks.reduce((sum, count) => sum + count, 0);
+  const [, , , fourth = 0, fifth = 0] = ticks;
+  return line.startsWith('cpu ') ? { total, idle: fourth, ioWait: fifth } : { total, idle: fifth, ioWait: 0 };
 }
 
-function parseIdlePercent(text: string): number {
-  const [first, second] = (text.match(/^cpu .*/gm) ?? []).map(parseCpuTicks);
-  if (first && second) return (100 * (second.idle - first.idle)) / (second.total - first.total);
+function roundPercent(percent: number): number | null {
+  return Number.isFinite(percent) ? Math.min(100, Math.max(0, Math.round(percent))) : null;
+}
+
+function parseCpu(text: string): Pick<DiagnosticsReport, 'cpuPercent' | 'ioWaitPercent'> {
+  const [first, second] = (text.match(/^(cpu|kern\.cp_time:) .*/gm) ?? []).map(parseCpuTicks);
+  if (first && second) {
+    const getPercent = (field: keyof CpuTicks): number =>
+      (100 * (second[field] - first[field])) / (second.total - first.total);
+    return {
+      cpuPercent: roundPercent(100 - getPercent('idle') - getPercent('ioWait')),
+      ioWaitPercent: roundPercent(getPercent('ioWait')),
+    };
+  }
   // The first of the two samples from macOS's top does not cover an interval.
-  return Number([...text.matchAll(/ ([\d.]+)% idle/g)].at(-1)?.[1]);
-}
-
-function parseCpuPercent(text: string): number | null {
-  const idlePercent = parseIdlePercent(text);
-  return Number.isFinite(idlePercent) ? Math.min(100, Math.max(0, Math.round(100 - idlePercent))) : null;
+  const idlePercent = Number([...text.matchAll(/ ([\d.]+)% idle/g)].at(-1)?.[1]);
+  return { cpuPercent: roundPercent(100 - idlePercent), ioWaitPercent: null };
 }
 
 function parseLoadAverages(text: string): DiagnosticsReport['loadAverages'] {
@@ -54,46 +65,37 @@ function parseLoadAverages(text: string): DiagnosticsReport['loadAverages'] {
   return match ? [Number(match[1]), Number(match[2]), Number(match[3])] : null;
 }
 
+/** The kernel counts the ZFS ARC as used, although ZFS gives it back. */
+function buildMemoryUsage(totalBytes: number, availableBytes: number, arcBytes: number | null): MemoryUsage {
+  return { totalBytes, usedBytes: Math.max(0, totalBytes - availableBytes - (arcBytes ?? 0)) };
+}
+
 function parseMemory(text: string): MemoryUsage | null {
-  const getField = (name: string) => findNumber(text, new RegExp(`^${name}:\\s+(\\d+)`, 'm'));
+  const getField = (name: string) => findNumber(text, new RegExp(`^${name}:\\s+(\\d{1,20})`, 'm'));
   const sumFields = (names: string[]) => names.reduce((sum, name) => sum + (getField(name) ?? 0), 0);
 
   const totalKib = getField('MemTotal');
   if (totalKib) {
     // Kernels before 3.14, still common on NAS devices, have no MemAvailable.
-    const availableKib = getField('MemAvailable') ?? sumFields(['MemFree', 'Buffers', 'Cached']);
-    return { totalBytes: totalKib * BYTES_PER_KIB, usedBytes: (totalKib - availableKib) * BYTES_PER_KIB };
+    const availableKib =
+      getField('MemAvailable') ?? sumFields(['MemFree', 'Buffers', 'Cached', 'SReclaimable']);
+    const arcBytes = findNumber(text, /^size +4 +(\d+)/m);
+    return buildMemoryUsage(totalKib * BYTES_PER_KIB, availableKib * BYTES_PER_KIB, arcBytes);
+  }
+
+  const pageBytes = getField('hw.pagesize') ?? findNumber(text, /page size of (\d{1,20}) bytes/);
+  if (!pageBytes) return null;
+  const freeBsdPageCount = getField('vm.stats.vm.v_page_count');
+  if (freeBsdPageCount) {
+    const availablePageCount = sumFields(['vm.stats.vm.v_free_count', 'vm.stats.vm.v_inactive_count']);
+    const availableBytes = availablePageCount * pageBytes + sumFields(['vfs.bufspace']);
+    const arcBytes = getField('kstat.zfs.misc.arcstats.size');
+    return buildMemoryUsage(freeBsdPageCount * pageBytes, availableBytes, arcBytes);
   }
 
   const totalBytes = getField('hw.memsize');
-  const pageBytes = findNumber(text, /page size of (\d+) bytes/);
-  if (!totalBytes || !pageBytes) return null;
   const usedPageCount = sumFields(['Pages active', 'Pages wired down', 'Pages occupied by compressor']);
-  return { totalBytes, usedBytes: usedPageCount * pageBytes };
-}
-
-function isStorageDisk({ filesystem, mountPoint, totalBytes }: DiskUsage): boolean {
-  if (totalBytes === 0) return false;
-  return mountPoint === '/' || !(VIRTUAL_FILESYSTEM.test(filesystem) || SYSTEM_MOUNT_POINT.test(mountPoint));
-}
-
-function parseDisks(text: string): DiskUsage[] | null {
-  const disksByFilesystem = new Map<string, DiskUsage>();
-  for (const match of text.matchAll(/^(.*?\S) +(\d+) +(\d+) +(-?\d+) +(\d+)% +(\/.*)$/gm)) {
-    const [, filesystem = '', totalKib, usedKib, availableKib, usedPercent, mountPoint = ''] = match;
-    const disk = {
-      filesystem,
-      mountPoint,
-      totalBytes: Number(totalKib) * BYTES_PER_KIB,
-      usedBytes: Number(usedKib) * BYTES_PER_KIB,
-      availableBytes: Math.max(0, Number(availableKib)) * BYTES_PER_KIB,
-      usedPercent: Number(usedPercent),
-    };
-    // Bind mounts and Btrfs subvolumes repeat a filesystem after its first mount.
-    if (isStorageDisk(disk) && !disksByFilesystem.has(filesystem)) disksByFilesystem.set(filesystem, disk);
-  }
-  if (disksByFilesystem.size === 0) return null;
-  return [...disksByFilesystem.values()].sort((left, right) => right.usedPercent - left.usedPercent);
+  return totalBytes ? { totalBytes, usedBytes: usedPageCount * pageBytes } : null;
 }
 
 function parseTopProcesses(text: string): ProcessUsage[] | null {
@@ -111,23 +113,29 @@ function parseTopProcesses(text: string): ProcessUsage[] | null {
 
 function parseFailedUnits(text: string): string[] | null {
   if (!/^\d+ loaded units listed/m.test(text)) return null;
-  return [...text.matchAll(/^[ *]*(\S+\.[a-z]+) +\S+ +failed /gm)].map(([, unit = '']) => unit);
+  return [...text.matchAll(/^(?:\* | {2})?(\S{1,250}\.[a-z]{1,12}) +\S+ +failed /gm)].map(
+    ([, unit = '']) => unit,
+  );
+}
+
+export function buildDiagnosticsReport(sections: Sections, mountTable: MountTable): DiagnosticsReport {
+  const getText = (name: string): string => getSectionText(sections, name);
+  const disks = selectDisks(mountTable);
+  return {
+    osName: parseOsName(getText('os').slice(0, MAX_OS_TEXT_LENGTH)),
+    uptimeSec: parseUptimeSec(getText('uptime')),
+    cpuCount: findNumber(getText('cpuCount'), /^([1-9]\d*)$/m),
+    ...parseCpu(getText('cpu')),
+    loadAverages: parseLoadAverages(getText('load')),
+    memory: parseMemory(getText('memory')),
+    disks: disks.length === 0 ? null : disks,
+    unresponsiveMountPoints: mountTable.unresponsiveMountPoints,
+    topProcesses: parseTopProcesses(getText('processes')),
+    failedUnits: parseFailedUnits(getText('failedUnits')),
+  };
 }
 
 export function parseDiagnostics(output: string): DiagnosticsReport {
-  const sections = output.split(`\n${SECTION_MARKER}`).slice(1);
-  const getSection = (name: SectionName) =>
-    (sections.find((section) => section.startsWith(`${name}\n`)) ?? '').slice(name.length).trim();
-
-  return {
-    osName: parseOsName(getSection('os')),
-    uptimeSec: parseUptimeSec(getSection('uptime')),
-    cpuCount: findNumber(getSection('cpuCount'), /^([1-9]\d*)$/m),
-    cpuPercent: parseCpuPercent(getSection('cpu')),
-    loadAverages: parseLoadAverages(getSection('load')),
-    memory: parseMemory(getSection('memory')),
-    disks: parseDisks(getSection('disks')),
-    topProcesses: parseTopProcesses(getSection('processes')),
-    failedUnits: parseFailedUnits(getSection('failedUnits')),
-  };
+  const sections = parseSections(output);
+  return buildDiagnosticsReport(sections, parseMountTable(sections));
 }

@@ -12,6 +12,10 @@ export interface DiskUsage {
   availableBytes: number;
   /** As `df` reports it: blocks reserved for root count as neither used nor available. */
   usedPercent: number;
+  /** Null when the filesystem has no limit on its number of files. */
+  inodePercent: number | null;
+  /** True for a filesystem that is meant to be writable and is not. */
+  isReadOnly: boolean;
 }
 
 export interface ProcessUsage {
@@ -29,11 +33,15 @@ export interface DiagnosticsReport {
   cpuCount: number | null;
   /** Percent of all cores over one second. */
   cpuPercent: number | null;
+  /** Percent of all cores that waited for storage. It is not part of `cpuPercent`. */
+  ioWaitPercent: number | null;
   /** Over 1, 5 and 15 minutes. */
   loadAverages: [number, number, number] | null;
   memory: MemoryUsage | null;
-  /** Fullest first. */
+  /** Fullest first, by space or inodes. */
   disks: DiskUsage[] | null;
+  /** Mounts on which `df` timed out. They are not in `disks`. */
+  unresponsiveMountPoints: string[];
   /** By CPU, then by memory. */
   topProcesses: ProcessUsage[] | null;
   /** Empty when systemd reports no failure, and null without systemd. */
