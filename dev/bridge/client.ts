@@ -2,6 +2,7 @@ import {
   NetworkError,
   toNetworkError,
   type HttpClient,
+  type HttpResponse,
   type NetworkClients,
   type NetworkProbe,
   type TcpConnector,
@@ -85,7 +86,9 @@ export function createBridgeClient(url: string): NetworkClients {
       const handleAbort = () => sendMessage({ id, type: 'close' });
       signal?.addEventListener('abort', handleAbort);
       try {
-        return await sendCall(id, { type: 'sendRequest', request });
+        const response = await sendCall<HttpResponse>(id, { type: 'sendRequest', request });
+        // Like expo/fetch, it does not report the certificate.
+        return { ...response, certificate: undefined };
       } finally {
         signal?.removeEventListener('abort', handleAbort);
       }

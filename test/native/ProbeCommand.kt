@@ -1,6 +1,7 @@
 package expo.modules.networkprobe
 
 import java.net.URLDecoder
+import java.security.cert.X509Certificate
 
 private fun parseQuery(query: String): Map<String, String> =
     query.split("&").filter { it.isNotEmpty() }.associate { pair ->
@@ -11,6 +12,7 @@ private fun parseQuery(query: String): Map<String, String> =
 private fun encodeJson(value: Any?): String =
     when (value) {
         is Map<*, *> -> value.entries.joinToString(",", "{", "}") { "${encodeJson(it.key)}:${encodeJson(it.value)}" }
+        is List<*> -> value.joinToString(",", "[", "]") { encodeJson(it) }
         is String -> value.toList().joinToString("", "\"", "\"") { "\\u%04x".format(it.code) }
         else -> value.toString()
     }
@@ -22,8 +24,24 @@ private fun buildPinnedRequest(parameters: Map<String, String>): PinnedRequest =
         headers = parseQuery(parameters.getValue("headers")),
         body = parameters["body"],
         maxBodyBytes = parameters.getValue("maxBodyBytes").toInt(),
+        bodyTimeoutMs = parameters["bodyTimeoutMs"]?.toInt(),
+        bodyDeadlineMs = parameters.getValue("bodyDeadlineMs").toInt(),
         pinnedFingerprint = parameters.getValue("pinnedFingerprint"),
     )
+
+private fun buildTlsTarget(parameters: Map<String, String>): TlsTarget =
+    TlsTarget(
+        host = parameters.getValue("host"),
+        port = parameters.getValue("port").toInt(),
+        serverName = parameters.getValue("serverName"),
+        startTlsSteps =
+            parameters.getValue("startTlsSteps").lines().filter { it.isNotEmpty() }.map(::parseQuery).map {
+                StartTlsStep(it.getValue("command"), it.getValue("continuationPrefix"), it.getValue("successPrefix"))
+            },
+    )
+
+/** Stands in for Android's trust store: a chain is trusted when it has an issuer. */
+private fun validatePath(chain: Array<X509Certificate>): List<X509Certificate>? = chain.toList().takeIf { it.size > 1 }
 
 private fun callProbe(
     functionName: String,
@@ -36,7 +54,7 @@ private fun callProbe(
     val deadline = Deadline(parameters.getValue("timeoutMs").toInt())
     return when (functionName) {
         "probeTcp" -> probeTcp(host, port.toInt(), deadline)
-        "inspectTls" -> inspectTls(host, port.toInt(), deadline, isTrusted = { _, _, _ -> false })
+        "inspectTls" -> inspectTls(buildTlsTarget(parameters), deadline) { chain, _, _ -> validatePath(chain) }
         "sendDatagram" -> sendDatagram(host, port.toInt(), payload, expectsResponse.toBooleanStrict(), deadline)
         "sendPinnedRequest" -> sendPinnedRequest(buildPinnedRequest(parameters), deadline)
         else -> error("Unknown functionName $functionName")

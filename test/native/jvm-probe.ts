@@ -17,7 +17,7 @@ const EXPO_SOURCE_DIRECTORY = path.join(
   path.dirname(require.resolve('expo-modules-core/package.json')),
   'android/src/main/java/expo/modules/kotlin',
 );
-// PinnedRequest.kt imports these, and they import nothing.
+// The records import these, and they import nothing.
 const EXPO_SOURCE_FILES = ['records/Field.kt', 'records/Record.kt', 'types/OptimizedRecord.kt'];
 const ANDROID_IMPORT_PATTERN = /^import (android|expo\.modules\.kotlin\.modules)\./m;
 
@@ -48,7 +48,12 @@ async function callKotlin<T>(
 /** Each call runs the compiled Kotlin in a new JVM. ICMP and the system resolver exist only on Android. */
 export const jvmProbe: Omit<NativeNetworkProbe, 'sendIcmpEcho' | 'querySystemDns'> = {
   probeTcp: (host, port, timeoutMs) => callKotlin('probeTcp', { host, port, timeoutMs }),
-  inspectTls: (host, port, timeoutMs) => callKotlin('inspectTls', { host, port, timeoutMs }),
+  inspectTls: ({ startTlsSteps, ...target }, timeoutMs) =>
+    callKotlin('inspectTls', {
+      ...target,
+      startTlsSteps: startTlsSteps.map((step) => new URLSearchParams({ ...step }).toString()).join('\n'),
+      timeoutMs,
+    }),
   sendDatagram: (host, port, payload, expectsResponse, timeoutMs) =>
     callKotlin('sendDatagram', { host, port, payload, expectsResponse, timeoutMs }),
   sendPinnedRequest: ({ headers, ...request }, timeoutMs) =>

@@ -83,7 +83,7 @@ export async function generateCertificate({
 
 /** Pass the result as `issuer`, and its `certificatePem` in the Node clients' `trustedCertificates`. */
 export function generateCertificateAuthority(commonName = 'Test CA'): Promise<GeneratedCertificate> {
-  return generateCertificate({ commonName, hosts: [], isAuthority: true });
+  return generateCertificate({ commonName, hosts: [], isAuthority: true, expiresAt: Date.UTC(2200, 0) });
 }
 
 export function getServerCredentials(certificate: GeneratedCertificate): { cert: string; key: string } {

@@ -16,10 +16,15 @@ const context = {
   now: () => 0,
   httpSecrets: { credentials: { username: 'admin', password: 'pässword' }, headers: [] },
   httpClient: {
-    sendRequest: async () => ({ status: 200, headers: {}, body: new TextEncoder().encode('Größe') }),
+    sendRequest: async () => ({
+      status: 200,
+      headers: {},
+      body: new TextEncoder().encode('Größe'),
+      latencyMs: 1,
+    }),
   },
   networkProbe: {
-    inspectTls: async () => ({ certificate, isChainTrusted: true, latencyMs: 1 }),
+    inspectTls: async () => ({ certificate, issuerCertificates: [], isChainTrusted: true, latencyMs: 1 }),
     async sendDatagram({ payload }: { payload: Uint8Array }) {
       const query = decode(BufferPolyfill.from(payload));
       return new Uint8Array(encode({ ...query, answers: [{ type: 'TXT', name: 'a.test', data: 'Größe' }] }));

@@ -5,6 +5,7 @@ export const NETWORK_ERROR_CODES = [
   'host_unreachable',
   'dns_failure',
   'tls_failure',
+  'starttls_refused',
   'certificate_mismatch',
   'local_network_denied',
   'address_not_public',
@@ -41,18 +42,49 @@ export interface HttpRequest {
   /** Covers the whole request, from the DNS lookup to the last body byte. */
   timeoutMs: number;
   maxBodyBytes: number;
+  /**
+   * Makes the body optional. The response then holds what has arrived this long after the headers, shortly before
+   * `timeoutMs`, or when the connection breaks, whichever is first.
+   */
+  bodyTimeoutMs?: number;
   /** Lowercase hex SHA-256 of the leaf certificate. When set, an https server must present exactly that one. */
   pinnedFingerprint?: string;
   signal?: AbortSignal;
 }
 
+const BODY_TIMEOUT_MARGIN_MS = 250;
+
+/** Returns how long a client waits for the body after headers that took `elapsedMs`, or null without a limit. */
+export function getBodyWaitMs({ timeoutMs, bodyTimeoutMs }: HttpRequest, elapsedMs: number): number | null {
+  if (bodyTimeoutMs === undefined) return null;
+  return Math.max(0, Math.min(bodyTimeoutMs, getBodyDeadlineMs(timeoutMs) - elapsedMs));
+}
+
+/** The time from the start of a request at which a client stops waiting for an optional body. */
+export function getBodyDeadlineMs(timeoutMs: number): number {
+  return timeoutMs - BODY_TIMEOUT_MARGIN_MS;
+}
+
+export interface ValidityPeriod {
+  validFrom: number;
+  expiresAt: number;
+}
+
+export function findEarliestExpiry<T extends ValidityPeriod>(first: T, others: readonly T[]): T {
+  return others.reduce((earliest, other) => (other.expiresAt < earliest.expiresAt ? other : earliest), first);
+}
+
 export interface HttpResponse {
   status: number;
-  /** Names are lowercase. */
+  /** Names are lowercase. Commas join the values of a repeated header. */
   headers: Record<string, string>;
   body: Uint8Array;
-  /** True when the server sent more than `maxBodyBytes`. */
+  /** True when the server sent more than `maxBodyBytes`, or did not finish an optional body. */
   isBodyTruncated: boolean;
+  /** The time until the headers arrived. Absent when the client could not measure it. */
+  latencyMs?: number;
+  /** Of the pinned certificate, or the one on the validated path that expires first. expo/fetch does not report it. */
+  certificate?: ValidityPeriod;
 }
 
 export interface HttpClient {
@@ -68,9 +100,27 @@ export interface SocketTarget {
   timeoutMs: number;
 }
 
+/** One exchange of a line-based protocol. A reply line with neither prefix rejects with `starttls_refused`. */
+export interface StartTlsStep {
+  /** Sent as it is. Empty for the server's greeting. */
+  command: string;
+  /** Marks the lines before the last one. It is tested first. */
+  continuationPrefix: string;
+  successPrefix: string;
+}
+
+export interface TlsTarget extends SocketTarget {
+  /** Sent as SNI, unless it is an IP address. Defaults to `host`. */
+  serverName?: string;
+  /** The plain-text exchanges before the handshake. */
+  startTlsSteps?: readonly StartTlsStep[];
+}
+
 export interface TlsInspection {
   /** DER encoding of the leaf certificate. */
   certificate: Uint8Array;
+  /** DER encodings of the rest of the validated path, which can differ from what was sent. Empty when untrusted. */
+  issuerCertificates: Uint8Array[];
   /** Ignores the host name. False also when a certificate of the chain is outside its validity period. */
   isChainTrusted: boolean;
   latencyMs: number;
@@ -100,7 +150,7 @@ export interface PinnedHttpRequest extends Omit<HttpRequest, 'signal'> {
 
 export interface NetworkProbe {
   probeTcp(target: SocketTarget): Promise<{ latencyMs: number }>;
-  inspectTls(target: SocketTarget): Promise<TlsInspection>;
+  inspectTls(target: TlsTarget): Promise<TlsInspection>;
   /** `host` may be a broadcast address. */
   sendDatagram(request: DatagramRequest): Promise<Uint8Array>;
   sendIcmpEcho(request: IcmpEchoRequest): Promise<{ latencyMs: number }>;

@@ -1,5 +1,8 @@
 import { NetworkError } from './network';
 
+const MAX_TIMER_LATENESS_MS = 100;
+const GRACE_PERIOD_MS = 500;
+
 /**
  * Rejects with `timeout` after `timeoutMs`, or with `cancelled` when `signal` aborts, even if `operation` never
  * settles. The signal passed to `operation` aborts in every case, success included, to release its sockets.
@@ -12,7 +15,14 @@ export async function runWithTimeout<T>(
 
   const controller = new AbortController();
   const interruption = new Promise<never>((_resolve, reject) => {
-    const timer = setTimeout(() => reject(new NetworkError('timeout')), timeoutMs);
+    const deadlineAt = performance.now() + timeoutMs;
+    const handleTimeout = () => reject(new NetworkError('timeout'));
+    let timer = setTimeout(() => {
+      // A late timer means that the thread was busy, so an answer that came in time may be queued behind it.
+      if (performance.now() - deadlineAt > MAX_TIMER_LATENESS_MS)
+        timer = setTimeout(handleTimeout, GRACE_PERIOD_MS);
+      else handleTimeout();
+    }, timeoutMs);
     const handleAbort = () => reject(new NetworkError('cancelled'));
     signal?.addEventListener('abort', handleAbort);
     controller.signal.addEventListener('abort', () => {

@@ -1,40 +1,66 @@
-import { createHash } from 'node:crypto';
+import { createHash, type X509Certificate } from 'node:crypto';
 import http from 'node:http';
 import type { Socket } from 'node:net';
 import type { Readable } from 'node:stream';
-import { checkServerIdentity, type TLSSocket } from 'node:tls';
+import { checkServerIdentity, type PeerCertificate, type TLSSocket } from 'node:tls';
 import { constants, createGunzip } from 'node:zlib';
 
 import { getUrlEndpoint } from '@uptime/core/endpoint';
-import { type HttpClient, type HttpRequest, type HttpResponse, NetworkError } from '@uptime/core/network';
+import {
+  findEarliestExpiry,
+  getBodyWaitMs,
+  type HttpClient,
+  type HttpRequest,
+  type HttpResponse,
+  NetworkError,
+  type ValidityPeriod,
+} from '@uptime/core/network';
 import { runWithTimeout } from '@uptime/core/timeout';
 
 import type { NodeNetworkOptions } from './address-policy';
+import { readCertificatePath } from './certificate-path';
 import { connectTcp, connectTls, convertNodeError } from './sockets';
 
-function verifyCertificate(socket: TLSSocket, host: string, pinnedFingerprint: string | undefined): void {
-  const certificate = socket.getPeerCertificate();
+/** Browsers accept far more than Node's 16 KB, and sign-in pages use it for cookies. */
+const MAX_HEADER_BYTES = 128 * 1024;
+
+function readValidity({ validFrom, validTo }: X509Certificate): ValidityPeriod {
+  return { validFrom: Date.parse(validFrom), expiresAt: Date.parse(validTo) };
+}
+
+/** Returns the validity of the certificate that expires first. */
+function verifyCertificate(
+  socket: TLSSocket,
+  host: string,
+  pinnedFingerprint: string | undefined,
+  options: NodeNetworkOptions,
+): ValidityPeriod {
+  const { leaf, issuers } = readCertificatePath(socket, options);
   if (pinnedFingerprint !== undefined) {
-    const fingerprint = createHash('sha256').update(certificate.raw).digest('hex');
+    const fingerprint = createHash('sha256').update(leaf.raw).digest('hex');
     if (fingerprint !== pinnedFingerprint) throw new NetworkError('certificate_mismatch');
-    return;
+    return readValidity(leaf);
   }
   // Node falls back to the common name, which iOS and Android ignore.
-  const identity = { ...certificate, subject: { ...certificate.subject, CN: '' } };
+  const identity = { subject: { CN: '' }, subjectaltname: leaf.subjectAltName } as PeerCertificate;
   const error = socket.authorized ? checkServerIdentity(host, identity) : socket.authorizationError;
   if (error) throw new NetworkError('tls_failure', String(error));
+  return findEarliestExpiry(readValidity(leaf), issuers.map(readValidity));
 }
 
 async function openConnection(
   request: HttpRequest,
   options: NodeNetworkOptions,
   signal: AbortSignal,
-): Promise<Socket> {
+): Promise<{ socket: Socket; certificate?: ValidityPeriod }> {
   const endpoint = getUrlEndpoint(request.url);
-  if (new URL(request.url).protocol === 'http:') return connectTcp(endpoint, options, signal);
+  if (new URL(request.url).protocol === 'http:')
+    return { socket: await connectTcp(endpoint, options, signal) };
   const socket = await connectTls(endpoint, options, signal);
-  verifyCertificate(socket, endpoint.host, request.pinnedFingerprint);
-  return socket;
+  return {
+    socket,
+    certificate: verifyCertificate(socket, endpoint.host, request.pinnedFingerprint, options),
+  };
 }
 
 function writeRequest(
@@ -49,6 +75,7 @@ function writeRequest(
     http
       .request({
         createConnection: () => socket,
+        maxHeaderSize: MAX_HEADER_BYTES,
         method: request.method,
         path: pathname + search,
         headers: {
@@ -72,19 +99,29 @@ function openBodyStream(message: http.IncomingMessage): Readable {
   return message.pipe(createGunzip({ finishFlush: constants.Z_SYNC_FLUSH }));
 }
 
-async function readResponse(message: http.IncomingMessage, maxBodyBytes: number): Promise<HttpResponse> {
+/** With a `bodyWaitMs`, the body is optional. */
+async function readResponse(
+  message: http.IncomingMessage,
+  maxBodyBytes: number,
+  bodyWaitMs: number | null,
+): Promise<HttpResponse> {
   const bodyStream = openBodyStream(message);
   const chunks: Buffer[] = [];
   let byteCount = 0;
-  await new Promise<void>((resolve, reject) => {
+  let timer: ReturnType<typeof setTimeout> | undefined;
+  const isBodyTruncated = await new Promise<boolean>((resolve, reject) => {
+    const truncateBody = (): void => resolve(true);
+    const handleError = bodyWaitMs === null ? reject : truncateBody;
+    if (bodyWaitMs !== null) timer = setTimeout(truncateBody, bodyWaitMs);
     bodyStream.on('data', (chunk: Buffer) => {
       chunks.push(chunk);
       byteCount += chunk.length;
-      if (byteCount > maxBodyBytes) resolve();
+      if (byteCount > maxBodyBytes) truncateBody();
     });
-    bodyStream.on('end', resolve).on('error', reject);
-    message.on('error', reject);
+    bodyStream.on('end', () => resolve(false)).on('error', handleError);
+    message.on('error', handleError);
   });
+  clearTimeout(timer);
   bodyStream.destroy();
   return {
     status: message.statusCode ?? 0,
@@ -92,7 +129,7 @@ async function readResponse(message: http.IncomingMessage, maxBodyBytes: number)
       Object.entries(message.headers).map(([name, value]) => [name, String(value)]),
     ),
     body: new Uint8Array(Buffer.concat(chunks).subarray(0, maxBodyBytes)),
-    isBodyTruncated: byteCount > maxBodyBytes,
+    isBodyTruncated,
   };
 }
 
@@ -101,8 +138,12 @@ export function createNodeHttpClient(options: NodeNetworkOptions): HttpClient {
   return {
     sendRequest: (request) =>
       runWithTimeout(request, async (signal) => {
-        const socket = await openConnection(request, options, signal);
-        return readResponse(await writeRequest(socket, request, options.userAgent), request.maxBodyBytes);
+        const startedAt = performance.now();
+        const { socket, certificate } = await openConnection(request, options, signal);
+        const message = await writeRequest(socket, request, options.userAgent);
+        const latencyMs = performance.now() - startedAt;
+        const response = await readResponse(message, request.maxBodyBytes, getBodyWaitMs(request, latencyMs));
+        return { ...response, latencyMs, certificate };
       }).catch((error: Error) => Promise.reject(convertNodeError(error))),
   };
 }

@@ -2,9 +2,11 @@ import net from 'node:net';
 import tls from 'node:tls';
 
 import type { Endpoint } from '@uptime/core/endpoint';
-import { NetworkError, type NetworkErrorCode } from '@uptime/core/network';
+import { NetworkError, type NetworkErrorCode, type TlsTarget } from '@uptime/core/network';
 
 import type { NodeNetworkOptions } from './address-policy';
+import { getTrustStore } from './certificate-path';
+import { negotiateStartTls } from './start-tls';
 
 const CODES_BY_ERRNO: Record<string, NetworkErrorCode> = {
   ETIMEDOUT: 'timeout',
@@ -72,14 +74,17 @@ export async function connectTcp(
  * `authorized` reflects the chain and not the host name. The socket is destroyed when `signal` aborts.
  */
 export async function connectTls(
-  endpoint: Endpoint,
+  target: Omit<TlsTarget, 'timeoutMs'>,
   options: NodeNetworkOptions,
   signal: AbortSignal,
 ): Promise<tls.TLSSocket> {
+  const { serverName = target.host, startTlsSteps = [] } = target;
+  const plainSocket = startTlsSteps.length > 0 ? await connectTcp(target, options, signal) : null;
+  if (plainSocket) await negotiateStartTls(plainSocket, startTlsSteps);
   const socket = tls.connect({
-    ...(await buildConnectOptions(endpoint, options, signal)),
-    servername: net.isIP(endpoint.host) ? undefined : endpoint.host,
-    ca: options.trustedCertificates && [...tls.rootCertificates, ...options.trustedCertificates],
+    ...(plainSocket ? { socket: plainSocket } : await buildConnectOptions(target, options, signal)),
+    servername: net.isIP(serverName) ? undefined : serverName,
+    secureContext: getTrustStore(options).secureContext,
     rejectUnauthorized: false,
     checkServerIdentity: () => undefined,
   });

@@ -16,7 +16,7 @@ export async function inspectRequestCertificate(
   { networkProbe, now }: ProbeContext,
 ): Promise<CheckReport | null> {
   const { host, port } = getUrlEndpoint(url);
-  const certificate = await fetchServerCertificate({ host, port, timeoutMs }, networkProbe);
+  const certificate = await fetchServerCertificate({ host, port, startTls: 'none' }, timeoutMs, networkProbe);
   return findCertificateFailure(certificate, { host, pinnedFingerprint: pinnedFingerprint ?? null }, now());
 }
 

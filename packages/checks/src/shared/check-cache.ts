@@ -1,18 +1,15 @@
+import type { ValidityPeriod } from '@uptime/core/network';
+
 export interface CacheEntry<T> {
   value: T;
   storedAt: number;
-}
-
-export interface ValidityPeriod {
-  validFrom: number;
-  expiresAt: number;
 }
 
 /** What the checks of one process share, so that they do not request it each time. */
 export interface CheckCache {
   /** The base URL of each top-level domain's RDAP server. It is a promise, so that concurrent checks share a request. */
   rdapUrls: CacheEntry<Promise<Map<string, string>>> | null;
-  /** By origin. Used only with an `HttpClient` that does not report certificates. */
+  /** By origin and pin. Used only with an `HttpClient` that does not report certificates. */
   certificates: Map<string, CacheEntry<ValidityPeriod>>;
 }
 

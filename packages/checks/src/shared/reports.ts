@@ -13,9 +13,11 @@ export function buildDownReport(
 /** Builds an `up` report such as "HTTP 200 in 84 ms", or a `degraded` one above `latencyThresholdMs`. */
 export function buildLatencyReport(
   description: string,
-  elapsedMs: number,
+  elapsedMs: number | null,
   latencyThresholdMs: number | null,
 ): CheckReport {
+  if (elapsedMs === null)
+    return { outcome: 'up', latencyMs: null, summary: description, detail: description, cause: null };
   const latencyMs = Math.round(elapsedMs);
   const summary = latencyMs === 0 ? '<1 ms' : `${latencyMs} ms`;
   const detail = `${description} in ${summary}`;
@@ -55,6 +57,8 @@ export function buildNetworkErrorReport(
       return buildDownReport('Host not found', `The name ${host} could not be resolved`);
     case 'tls_failure':
       return buildDownReport('TLS failed', `The TLS handshake with ${host} failed`);
+    case 'starttls_refused':
+      return buildDownReport('No STARTTLS', `${host} did not accept STARTTLS`);
     case 'certificate_mismatch':
       return buildPinMismatchReport();
     case 'address_not_public':

@@ -1,6 +1,8 @@
 import type { CheckReport } from '@uptime/core/monitors/check-result';
+import type { ValidityPeriod } from '@uptime/core/network';
 import { formatNameList } from '@uptime/core/text';
 
+import { formatExpiryDate } from '../shared/expiry';
 import { buildDownReport, buildPinMismatchReport } from '../shared/reports';
 import { isCertificateForHost } from './certificate';
 import type { ServerCertificate } from './server-certificate';
@@ -11,19 +13,16 @@ interface CertificateError {
   description: string;
 }
 
-/** Formats as "1 Apr 2027", in UTC like the certificate itself. */
-export function formatCertificateDate(timestamp: number): string {
-  return new Date(timestamp).toUTCString().slice(5, 16).replace(/^0/, '');
+function findValidityError({ validFrom, expiresAt }: ValidityPeriod, now: number): CertificateError | null {
+  if (now > expiresAt)
+    return { summary: 'Expired', description: `expired on ${formatExpiryDate(expiresAt)}` };
+  if (now >= validFrom) return null;
+  return { summary: 'Not yet valid', description: `is not valid until ${formatExpiryDate(validFrom)}` };
 }
 
-function findValidityError(
-  { validFrom, expiresAt }: ServerCertificate,
-  now: number,
-): CertificateError | null {
-  if (now > expiresAt)
-    return { summary: 'Expired', description: `expired on ${formatCertificateDate(expiresAt)}` };
-  if (now >= validFrom) return null;
-  return { summary: 'Not yet valid', description: `is not valid until ${formatCertificateDate(validFrom)}` };
+export function findValidityFailure(certificate: ValidityPeriod, now: number): CheckReport | null {
+  const error = findValidityError(certificate, now);
+  return error && buildDownReport(error.summary, `The certificate ${error.description}`);
 }
 
 function findTrustError(certificate: ServerCertificate, hasValidityError: boolean): CertificateError | null {

@@ -1,33 +1,60 @@
-import type { Endpoint } from '@uptime/core/endpoint';
-import { type NetworkProbe, type SocketTarget, toNetworkError } from '@uptime/core/network';
+import { getStartTlsMode, type TlsConfig } from '@uptime/core/monitors/monitor-config';
+import { findEarliestExpiry, type NetworkProbe, toNetworkError } from '@uptime/core/network';
 import { UserFacingError } from '@uptime/core/user-error';
 
 import { DEFAULT_CHECK_TIMEOUT_MS } from '../shared/check-context';
 import { buildNetworkErrorReport } from '../shared/reports';
 import { type CertificateDetails, parseCertificate } from './certificate';
+import { START_TLS_STEPS } from './start-tls';
+
+export type CertificateSource = Pick<TlsConfig, 'host' | 'port' | 'startTls' | 'serverName'>;
 
 export interface ServerCertificate extends CertificateDetails {
+  /** The rest of the validated path. */
+  issuers: CertificateDetails[];
   isChainTrusted: boolean;
   latencyMs: number;
 }
 
 export async function fetchServerCertificate(
-  target: SocketTarget,
+  source: CertificateSource,
+  timeoutMs: number,
   networkProbe: NetworkProbe,
 ): Promise<ServerCertificate> {
-  const { certificate, isChainTrusted, latencyMs } = await networkProbe.inspectTls(target);
-  return { ...parseCertificate(certificate), isChainTrusted, latencyMs };
+  const { host, port, serverName } = source;
+  const startTlsSteps = START_TLS_STEPS[getStartTlsMode(source)];
+  const { certificate, issuerCertificates, ...inspection } = await networkProbe.inspectTls({
+    host,
+    port,
+    serverName,
+    startTlsSteps,
+    timeoutMs,
+  });
+  return {
+    ...parseCertificate(certificate),
+    issuers: issuerCertificates.map(parseCertificate),
+    ...inspection,
+  };
+}
+
+/** A pin replaces the path, so only the pinned certificate's own dates count. */
+export function findFirstExpiringCertificate(
+  certificate: ServerCertificate,
+  isPinned: boolean,
+): CertificateDetails {
+  return findEarliestExpiry<CertificateDetails>(certificate, isPinned ? [] : certificate.issuers);
 }
 
 /** Returns what "Trust this certificate" shows. Rejects with a `UserFacingError` that names the cause. */
 export async function fetchCertificateToTrust(
-  { host, port }: Endpoint,
+  source: CertificateSource,
   networkProbe: NetworkProbe,
 ): Promise<CertificateDetails> {
   const timeoutMs = DEFAULT_CHECK_TIMEOUT_MS;
   try {
-    return await fetchServerCertificate({ host, port, timeoutMs }, networkProbe);
+    return await fetchServerCertificate(source, timeoutMs, networkProbe);
   } catch (error) {
-    throw new UserFacingError(buildNetworkErrorReport(toNetworkError(error).code, host, timeoutMs).detail);
+    const { detail } = buildNetworkErrorReport(toNetworkError(error).code, source.host, timeoutMs);
+    throw new UserFacingError(detail);
   }
 }

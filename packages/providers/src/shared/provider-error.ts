@@ -32,6 +32,7 @@ const ERROR_MESSAGES: Record<ProviderErrorCode, string> = {
   dns_failure: 'The host name was not found.',
   tls_failure:
     'The secure connection failed. The certificate may be untrusted, or the server may use http://.',
+  starttls_refused: 'The secure connection failed.',
   certificate_mismatch: 'The certificate is not the one you trusted.',
   local_network_denied: 'Local network access is off. Allow it in the phone’s settings.',
   address_not_public: 'The relay cannot reach a private address. Use a webhook instead.',

@@ -1,6 +1,6 @@
 import { formatFingerprint } from '@uptime/checks/targets/format';
 import type { CertificateDetails } from '@uptime/checks/tls/certificate';
-import { formatCertificateDate } from '@uptime/checks/tls/certificate-failure';
+import { formatExpiryDate } from '@uptime/checks/shared/expiry';
 import { fetchCertificateToTrust } from '@uptime/checks/tls/server-certificate';
 import { type Endpoint, formatEndpoint, HTTPS_PORT } from '@uptime/core/endpoint';
 import type { UserFacingError } from '@uptime/core/user-error';
@@ -99,7 +99,7 @@ function CertificateReview({
       <RowCard>
         <ListRow title="Host" value={formatEndpoint({ host, port }, HTTPS_PORT)} />
         <ListRow title="Issuer" value={isSelfSigned ? `${issuer} (self-signed)` : issuer} />
-        <ListRow title="Expires" value={formatCertificateDate(expiresAt)} />
+        <ListRow title="Expires" value={formatExpiryDate(expiresAt)} />
         {hasChanged && (
           <CopyableText label="Trusted fingerprint" text={formatFingerprint(pinnedFingerprint)} />
         )}

@@ -1,4 +1,5 @@
 import {
+  getBodyWaitMs,
   type HttpClient,
   type HttpRequest,
   type HttpResponse,
@@ -10,6 +11,7 @@ import { Buffer } from 'buffer';
 import { fetch } from 'expo/fetch';
 import { Platform } from 'react-native';
 
+import { startLatencyStopwatch } from './latency-stopwatch';
 import { truncateBody } from './response-body';
 
 const DEFAULT_HEADERS = {
@@ -19,26 +21,40 @@ const DEFAULT_HEADERS = {
   ...(Platform.OS === 'android' && { connection: 'close' }),
 };
 
-async function readStream(
-  stream: ReadableStream<Uint8Array> | null,
-  maxBodyBytes: number,
-): Promise<Uint8Array> {
-  const reader = stream?.getReader();
-  const chunks: Buffer[] = [];
-  let byteCount = 0;
-  while (reader && byteCount <= maxBodyBytes) {
-    const { done, value } = await reader.read();
-    if (done) break;
-    chunks.push(Buffer.from(value));
-    byteCount += value.length;
-  }
-  return new Uint8Array(Buffer.concat(chunks));
+/** `entries` may list each Set-Cookie header apart, whereas `get` joins them. */
+function readHeaders(headers: Headers): Record<string, string> {
+  return Object.fromEntries([...headers.keys()].map((name) => [name, headers.get(name) ?? '']));
 }
 
-async function fetchResponse(
-  { url, method, headers, body, maxBodyBytes }: HttpRequest,
-  signal: AbortSignal,
-): Promise<HttpResponse> {
+/** With a `bodyWaitMs`, the body is optional. */
+async function readBody(
+  stream: ReadableStream<Uint8Array> | null,
+  maxBodyBytes: number,
+  bodyWaitMs: number | null,
+): Promise<Pick<HttpResponse, 'body' | 'isBodyTruncated'>> {
+  const reader = stream?.getReader();
+  const chunks: Buffer[] = [];
+
+  async function readChunks(): Promise<boolean> {
+    for (let byteCount = 0; byteCount <= maxBodyBytes;) {
+      const chunk = (await reader?.read())?.value;
+      if (chunk === undefined) return true;
+      chunks.push(Buffer.from(chunk));
+      byteCount += chunk.length;
+    }
+    return false;
+  }
+
+  const isComplete = await (bodyWaitMs === null
+    ? readChunks()
+    : runWithTimeout({ timeoutMs: bodyWaitMs }, readChunks).catch(() => false));
+  return truncateBody(new Uint8Array(Buffer.concat(chunks)), isComplete, maxBodyBytes);
+}
+
+async function fetchResponse(request: HttpRequest, signal: AbortSignal): Promise<HttpResponse> {
+  const { url, method, headers, body, maxBodyBytes } = request;
+  const startedAt = performance.now();
+  const stopwatch = startLatencyStopwatch(signal);
   const response = await fetch(url, {
     method,
     headers,
@@ -47,10 +63,12 @@ async function fetchResponse(
     credentials: 'omit',
     redirect: 'manual',
   });
+  const latencyMs = stopwatch.getLatencyMs();
   return {
     status: response.status,
-    headers: Object.fromEntries(response.headers.entries()),
-    ...truncateBody(await readStream(response.body, maxBodyBytes), maxBodyBytes),
+    headers: readHeaders(response.headers),
+    latencyMs,
+    ...(await readBody(response.body, maxBodyBytes, getBodyWaitMs(request, performance.now() - startedAt))),
   };
 }
 

@@ -35,7 +35,13 @@ it('passes a payload as base64', async () => {
 });
 
 it('truncates the body of a pinned response', async () => {
-  mockNative.sendPinnedRequest = async () => ({ status: 200, headers: {}, body: 'AQID' });
+  mockNative.sendPinnedRequest = async () => ({
+    status: 200,
+    headers: {},
+    body: 'AQID',
+    isBodyComplete: true,
+    latencyMs: 1,
+  });
   const request = { url: 'https://nas.test/', method: 'GET', headers: {}, pinnedFingerprint: '0'.repeat(64) };
 
   const response = await createNetworkProbe().sendPinnedRequest({

@@ -1,5 +1,11 @@
 import { base64 } from '@scure/base';
-import { type NetworkProbe, type PinnedHttpRequest, toNetworkError } from '@uptime/core/network';
+import {
+  getBodyDeadlineMs,
+  type NetworkProbe,
+  type PinnedHttpRequest,
+  type StartTlsStep,
+  toNetworkError,
+} from '@uptime/core/network';
 import { runWithTimeout } from '@uptime/core/timeout';
 import { requireNativeModule } from 'expo';
 
@@ -7,14 +13,28 @@ import { truncateBody } from './response-body';
 
 type Base64 = string;
 
+interface NativeTlsTarget {
+  host: string;
+  port: number;
+  serverName: string;
+  startTlsSteps: readonly StartTlsStep[];
+}
+
+interface NativePinnedRequest extends Omit<PinnedHttpRequest, 'body' | 'timeoutMs' | 'bodyTimeoutMs'> {
+  body: string | null;
+  bodyTimeoutMs: number | null;
+  /** The time from the start after which an optional body is not awaited. */
+  bodyDeadlineMs: number;
+}
+
 /** The functions of modules/network-probe. The `code` of a rejection is a `NetworkErrorCode` when known. */
 export interface NativeNetworkProbe {
   probeTcp(host: string, port: number, timeoutMs: number): Promise<{ latencyMs: number }>;
+  /** `certificates` is the validated path from the leaf on, or only the leaf when the chain is not trusted. */
   inspectTls(
-    host: string,
-    port: number,
+    target: NativeTlsTarget,
     timeoutMs: number,
-  ): Promise<{ certificate: Base64; isChainTrusted: boolean; latencyMs: number }>;
+  ): Promise<{ certificates: [Base64, ...Base64[]]; isChainTrusted: boolean; latencyMs: number }>;
   sendDatagram(
     host: string,
     port: number,
@@ -25,9 +45,15 @@ export interface NativeNetworkProbe {
   sendIcmpEcho(host: string, timeoutMs: number): Promise<{ latencyMs: number }>;
   querySystemDns(name: string, typeCode: number, timeoutMs: number): Promise<{ response: Base64 }>;
   sendPinnedRequest(
-    request: Omit<PinnedHttpRequest, 'body' | 'timeoutMs'> & { body: string | null },
+    request: NativePinnedRequest,
     timeoutMs: number,
-  ): Promise<{ status: number; headers: Record<string, string>; body: Base64 }>;
+  ): Promise<{
+    status: number;
+    headers: Record<string, string>;
+    body: Base64;
+    isBodyComplete: boolean;
+    latencyMs: number;
+  }>;
 }
 
 /** Native code cannot interrupt a host name lookup, so `timeoutMs` is enforced here too. */
@@ -41,9 +67,16 @@ export function createNetworkProbe(): NetworkProbe {
     probeTcp: ({ host, port, timeoutMs }) =>
       callNative(timeoutMs, () => native.probeTcp(host, port, timeoutMs)),
 
-    async inspectTls({ host, port, timeoutMs }) {
-      const inspection = await callNative(timeoutMs, () => native.inspectTls(host, port, timeoutMs));
-      return { ...inspection, certificate: base64.decode(inspection.certificate) };
+    async inspectTls({ host, port, serverName = host, startTlsSteps = [], timeoutMs }) {
+      const { certificates, ...inspection } = await callNative(timeoutMs, () =>
+        native.inspectTls({ host, port, serverName, startTlsSteps }, timeoutMs),
+      );
+      const [leaf, ...issuers] = certificates;
+      return {
+        ...inspection,
+        certificate: base64.decode(leaf),
+        issuerCertificates: issuers.map((issuer) => base64.decode(issuer)),
+      };
     },
 
     async sendDatagram({ host, port, payload, expectsResponse, timeoutMs }) {
@@ -62,19 +95,17 @@ export function createNetworkProbe(): NetworkProbe {
       return base64.decode(response);
     },
 
-    async sendPinnedRequest({
-      url,
-      method,
-      headers,
-      body = null,
-      maxBodyBytes,
-      pinnedFingerprint,
-      timeoutMs,
-    }) {
-      const response = await callNative(timeoutMs, () =>
-        native.sendPinnedRequest({ url, method, headers, body, maxBodyBytes, pinnedFingerprint }, timeoutMs),
+    async sendPinnedRequest(request) {
+      const { url, method, headers, body = null, maxBodyBytes, pinnedFingerprint, timeoutMs } = request;
+      const bodyLimits = {
+        bodyTimeoutMs: request.bodyTimeoutMs ?? null,
+        bodyDeadlineMs: getBodyDeadlineMs(timeoutMs),
+      };
+      const nativeRequest = { url, method, headers, body, maxBodyBytes, pinnedFingerprint, ...bodyLimits };
+      const { isBodyComplete, ...response } = await callNative(timeoutMs, () =>
+        native.sendPinnedRequest(nativeRequest, timeoutMs),
       );
-      return { ...response, ...truncateBody(base64.decode(response.body), maxBodyBytes) };
+      return { ...response, ...truncateBody(base64.decode(response.body), isBodyComplete, maxBodyBytes) };
     },
   };
 }
