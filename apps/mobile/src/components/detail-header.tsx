@@ -20,7 +20,7 @@ export function StatusPill({
   return (
     <View style={[styles.pill, { backgroundColor: useColors()[container] }]}>
       <Icon icon={icon} color={text} size={14} />
-      <AppText variant="captionStrong" color={text}>
+      <AppText variant="captionStrong" color={text} style={styles.title}>
         {label}
       </AppText>
     </View>
@@ -61,6 +61,7 @@ const styles = StyleSheet.create({
   },
   title: { flexShrink: 1 },
   pill: {
+    flexShrink: 1,
     flexDirection: 'row',
     alignItems: 'center',
     gap: 4,

@@ -9,6 +9,7 @@ import { addAlertDamping } from './migrations/0005-alert-damping';
 import { addDeliveryColumns } from './migrations/0006-alert-delivery';
 import { addUnknownStatus } from './migrations/0007-unknown-status';
 import { addLargeResponseFlag } from './migrations/0008-large-responses';
+import { createCheckTables } from './migrations/0009-checks';
 import { createContactTables } from './migrations/0010-contacts';
 import { addOutageTimes } from './migrations/0012-outage-times';
 
@@ -21,6 +22,7 @@ const MIGRATIONS: Record<string, Migration> = {
   '0006-alert-delivery': { up: addDeliveryColumns },
   '0007-unknown-status': { up: addUnknownStatus },
   '0008-large-responses': { up: addLargeResponseFlag },
+  '0009-checks': { up: createCheckTables },
   '0010-contacts': { up: createContactTables },
   '0012-outage-times': { up: addOutageTimes },
 };

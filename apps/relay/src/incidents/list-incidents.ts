@@ -37,6 +37,7 @@ function buildRelayIncident(row: IncidentTable, integrationIds: IntegrationIds):
     flapState: row.flapState ?? undefined,
     ...(row.alertedAt !== null && { alertedAt: row.alertedAt, wasAlertCritical: row.wasAlertCritical }),
     detail: row.detail,
+    evidence: row.evidence ?? undefined,
   };
 }
 

@@ -6,7 +6,7 @@ import { getAlertableAt } from './alert-plan';
 import { type AlertPolicies, canAlertAt, hasCurrentStatus } from './alert-policy';
 import { getFailureSummary } from './alert-text';
 import { ESCALATION_DELAYS_MS } from './escalation';
-import type { Incident } from './incident';
+import { getFailedAt, type Incident } from './incident';
 
 export const liveActivityPropsSchema = z.object({
   /** "API is down", "Production is down", "3 monitors are down" or "Incident resolved". */
@@ -18,6 +18,8 @@ export const liveActivityPropsSchema = z.object({
   monitorCount: z.int().min(1),
   /** The start of the earliest incident. */
   startedAt: z.number(),
+  /** The first failed check, when it precedes `startedAt`. The timer counts from it, and the reminders do not. */
+  failedAt: z.number().optional(),
   isAcknowledged: z.boolean(),
   resolvedAt: z.number().nullable(),
 });
@@ -110,12 +112,15 @@ export function buildLiveActivityProps(input: LiveActivityInput): LiveActivityPr
   const monitorCount = failures.length + (input.omittedFailureCount ?? 0);
   // Only the length of the list matters beyond its first names.
   const names = Array.from({ length: monitorCount }, (_, index) => failures[index]?.name ?? '…');
+  const startedAt = Math.min(...failures.map(({ root }) => root.startedAt));
+  const failedAt = Math.min(...failures.map(({ root }) => getFailedAt(root)));
   return {
     title: buildTitle(first, failures, monitorCount),
     names: truncateText(formatNameList(names), MAX_TEXT_LENGTH),
     detail: monitorCount === 1 ? truncateText(getFailureSummary(first.incident), MAX_TEXT_LENGTH) : '',
     monitorCount,
-    startedAt: Math.min(...failures.map(({ root }) => root.startedAt)),
+    startedAt,
+    ...(failedAt < startedAt && { failedAt }),
     isAcknowledged: failures.every(({ root }) => root.acknowledgedAt !== null),
     resolvedAt: null,
   };

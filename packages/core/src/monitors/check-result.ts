@@ -5,6 +5,9 @@ import { DAY_MS } from '../time';
 export const RESULT_RETENTION_MS = 30 * DAY_MS;
 export const MAX_EVIDENCE_LENGTH = 300;
 
+/** The `detail` of the result that marks a pause or a lock. */
+export const STOPPED_DETAIL = 'Monitoring stopped';
+
 export const outcomeSchema = z.enum(['up', 'degraded', 'down', 'unknown']);
 export type Outcome = z.infer<typeof outcomeSchema>;
 

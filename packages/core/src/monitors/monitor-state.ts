@@ -202,3 +202,12 @@ export function getReportedTransition(status: ReportedStatus): IncidentTransitio
       return 'none';
   }
 }
+
+/** True when `report` is a first slow answer. The caller checks again and applies only the second result. */
+export function isUnconfirmedSlowReport(state: MonitorState, { outcome, cause }: CheckReport): boolean {
+  return outcome === 'degraded' && cause !== 'expiring' && state.status !== 'degraded';
+}
+
+export function needsExpiryWarning({ cause, isWarningSent }: MonitorState): boolean {
+  return cause === 'expiring' && !isWarningSent;
+}

@@ -80,7 +80,7 @@ export function getCheckDelaySec({
   config,
   state,
   intervalSec,
-}: Pick<Monitor, 'config' | 'state' | 'intervalSec'>): number {
+}: Pick<Monitor, 'state' | 'intervalSec'> & { config: Pick<Monitor['config'], 'type'> }): number {
   if (config.type === 'domain' && state.status === 'down') return FAILED_DOMAIN_INTERVAL_SEC;
   const isHealthy = state.status === 'up' || state.status === 'degraded';
   return isHealthy || state.cause === 'registry_unavailable' ? intervalSec : MIN_INTERVAL_SEC;

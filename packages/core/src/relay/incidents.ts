@@ -51,6 +51,8 @@ export const relayIncidentSchema = z.object({
   alertedAt: z.number().optional(),
   wasAlertCritical: z.boolean().optional(),
   detail: z.string(),
+  /** The start of the failed response of a check that the relay runs. */
+  evidence: z.string().optional(),
 });
 export type RelayIncident = z.infer<typeof relayIncidentSchema>;
 

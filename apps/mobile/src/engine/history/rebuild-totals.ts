@@ -2,6 +2,7 @@ import { isSameJson } from '@uptime/core/edits';
 import { type Calendar, getDay } from '@uptime/core/history/calendar';
 import { addHourToDays, type DayTotals, type MonitorDay } from '@uptime/core/history/daily-total';
 import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
+import { RECENT_DAY_COUNT } from '@uptime/core/history/recent-uptime';
 import { getTotalMs } from '@uptime/core/history/uptime';
 import { DAY_MS } from '@uptime/core/time';
 
@@ -13,8 +14,6 @@ import { yieldToEventLoop } from '../../database/yield-to-event-loop';
 import type { Services } from '../../services/services';
 import { fetchCalendar } from './calendar';
 import { listMonitorDays, rebuildDashboardTotal } from './daily-totals';
-
-export const DASHBOARD_DAY_COUNT = 30;
 
 /** A stored day that has more than its hours has outlived some of them. Only the days know of pauses. */
 function mergeDay(summed: MonitorDay, stored: MonitorDay): MonitorDay {
@@ -49,7 +48,7 @@ export async function rebuildDashboardTotals(services: Services): Promise<void> 
   const { database, clock } = services;
   const today = getDay(await fetchCalendar(services), clock.now());
   const storedDays = (await queryDailyTotals(database).fetch()).map(({ startAt }) => startAt / DAY_MS);
-  const shownDays = Array.from({ length: DASHBOARD_DAY_COUNT + 1 }, (_, index) => today - index);
+  const shownDays = Array.from({ length: RECENT_DAY_COUNT + 1 }, (_, index) => today - index);
   for (const day of new Set([...shownDays, ...storedDays])) {
     await rebuildDashboardTotal(database, day);
     await yieldToEventLoop();

@@ -2,7 +2,7 @@ import type { CloseReason } from '@uptime/core/alerting/incident';
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import { summarizeOutage } from '@uptime/core/history/outage';
 import { type CheckLocation, getActiveLocation, isSameLocation } from '@uptime/core/monitors/check-location';
-import { buildUnknownReport } from '@uptime/core/monitors/check-result';
+import { buildUnknownReport, STOPPED_DETAIL } from '@uptime/core/monitors/check-result';
 import { getStatusValidUntil, type StatusContext } from '@uptime/core/monitors/display-status';
 import { hasCheckLocation, isPhoneMonitor, isRemoteCheck } from '@uptime/core/monitors/evaluator';
 import { type HistoryCursor, INITIAL_HISTORY_CURSOR } from '@uptime/core/monitors/history-cursor';
@@ -43,7 +43,7 @@ export function buildAggregationUpdate(
 /** Marks in the history where monitoring stopped, so that the previous status does not appear to continue. */
 function buildStopResults(monitor: Monitor, now: number): HistoryResult[] {
   if (isMonitorActive(monitor)) return [];
-  const report = buildUnknownReport(null, monitor.isLocked ? 'Locked' : 'Paused', 'Monitoring stopped');
+  const report = buildUnknownReport(null, monitor.isLocked ? 'Locked' : 'Paused', STOPPED_DETAIL);
   return [{ ...report, checkedAt: now, isStatusChange: true }];
 }
 
@@ -109,11 +109,16 @@ function getContinuingLocation(stored: Monitor, edited: Monitor): CheckLocation 
   const location = edited.previousCheckLocation ?? stored.checkLocation;
   if (!hasCheckLocation(stored) || !hasCheckLocation(edited)) return null;
   if (edited.checkLocation.kind === 'phone' || isSameLocation(location, edited.checkLocation)) return null;
-  const canCheck = location.kind === 'phone' ? isCheckConfig(edited.config) : isSameTarget(stored.config, edited.config);
+  const canCheck =
+    location.kind === 'phone' ? isCheckConfig(edited.config) : isSameTarget(stored.config, edited.config);
   return canCheck ? location : null;
 }
 
-export function buildAcceptedMoveUpdate(monitor: Monitor, context: StatusContext, now: number): MonitorUpdate {
+export function buildAcceptedMoveUpdate(
+  monitor: Monitor,
+  context: StatusContext,
+  now: number,
+): MonitorUpdate {
   return buildResetUpdate(monitor, { previousCheckLocation: null }, context, now);
 }
 

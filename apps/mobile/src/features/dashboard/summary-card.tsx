@@ -1,15 +1,13 @@
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
+import { summarizeRecentDays } from '@uptime/core/history/recent-uptime';
+import { isObservedPeriod } from '@uptime/core/history/status-period';
 import {
-  buildStatusStrip,
+  describeObservedTime,
   formatUptime,
-  getStripStartAt,
   getUptimeRatio,
-  splitPeriod,
-  type StripLayout,
-  sumDurations,
+  type StatusDurations,
 } from '@uptime/core/history/uptime';
 import { formatStatusCounts, type StatusCounts } from '@uptime/core/monitors/monitor-summary';
-import { DAY_MS } from '@uptime/core/time';
 import Check from 'lucide-react-native/icons/check';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -23,26 +21,32 @@ import { StatusStrip } from '../../components/status-strip';
 import { formatAge, TimeText } from '../../components/time-text';
 import { queryResolvedIncidents } from '../../database/queries/incident-history';
 import { queryDailyTotals } from '../../database/tables/daily-totals';
+import { useCalendar } from '../../hooks/use-calendar';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { getOverallStatus } from './overall-status';
 import type { DashboardData } from './use-dashboard-data';
 
-const STRIP_LAYOUT: StripLayout = { barCount: 30, barMs: DAY_MS };
+function getMeanDurations(
+  { upMs, degradedMs, downMs }: StatusDurations,
+  monitorCount: number,
+): StatusDurations {
+  const divisor = Math.max(1, monitorCount);
+  return { upMs: upMs / divisor, degradedMs: degradedMs / divisor, downMs: downMs / divisor };
+}
 
 export function SummaryCard({ data, counts }: { data: DashboardData; counts: StatusCounts }): ReactNode {
   const { entries, context, network, now } = data;
   const dailyTotals = useLiveQuery(queryDailyTotals) ?? [];
+  const calendar = useCalendar();
   const lastIncidents = useLiveQuery((database) => queryResolvedIncidents(database, 1));
   const { status, sentence } = getOverallStatus(counts, !network.isConnected);
   const { icon, tone } = STATUS_APPEARANCE[status];
 
-  const unaggregatedBuckets = entries
+  const periods = entries
     .flatMap(({ monitor }) => getUnaggregatedPeriods(monitor, context, now))
-    .flatMap((period) => splitPeriod(period, DAY_MS));
-  const stripStartAt = getStripStartAt(STRIP_LAYOUT, now);
-  const buckets = [...dailyTotals, ...unaggregatedBuckets].filter(
-    ({ startAt }) => startAt >= stripStartAt && startAt <= now,
-  );
+    .filter(isObservedPeriod);
+  const { bars, durations, rangeMs } = summarizeRecentDays(dailyTotals, periods, calendar, now);
+  const observedText = describeObservedTime(getMeanDurations(durations, entries.length), rangeMs);
 
   function getSubtitle(currentTime: number): string {
     if (status === 'unlisted') return formatStatusCounts(counts);
@@ -64,7 +68,7 @@ export function SummaryCard({ data, counts }: { data: DashboardData; counts: Sta
         </View>
         <View style={styles.uptime}>
           <AppText variant="heading" isTabular maxFontSizeMultiplier={1.3}>
-            {formatUptime(getUptimeRatio(sumDurations(buckets)))}
+            {formatUptime(getUptimeRatio(durations))}
           </AppText>
           <AppText variant="caption" color="onSurfaceVariant" maxFontSizeMultiplier={1.3}>
             30 days
@@ -72,8 +76,13 @@ export function SummaryCard({ data, counts }: { data: DashboardData; counts: Sta
         </View>
       </View>
       <View style={getStripStyle(status)}>
-        <StatusStrip bars={buildStatusStrip(buckets, STRIP_LAYOUT, now)} height={28} />
+        <StatusStrip bars={bars} height={28} />
       </View>
+      {observedText !== null && (
+        <AppText variant="footnote" color="onSurfaceVariant" style={styles.observed}>
+          {entries.length > 1 ? `${observedText} per monitor` : observedText}
+        </AppText>
+      )}
     </Card>
   );
 }
@@ -82,5 +91,6 @@ const styles = StyleSheet.create({
   card: { gap: 14 },
   header: { flexDirection: 'row', alignItems: 'center', gap: 10 },
   texts: { flex: 1 },
+  observed: { marginTop: -8, marginBottom: -4, textAlign: 'right' },
   uptime: { alignItems: 'flex-end' },
 });

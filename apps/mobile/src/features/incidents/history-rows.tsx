@@ -1,4 +1,4 @@
-import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { getFailedAt, type PhoneIncident } from '@uptime/core/alerting/incident';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { formatCount, formatNameList, truncateText } from '@uptime/core/text';
 import { DAY_MS, formatDuration, getBucketStart, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
@@ -28,7 +28,7 @@ const MAX_CAUSE_LENGTH = 64;
 
 function formatDowntime(outages: readonly PhoneIncident[]): string {
   return formatDuration(
-    outages.reduce((sum, { startedAt, resolvedAt }) => sum + (resolvedAt ?? startedAt) - startedAt, 0),
+    outages.reduce((sum, outage) => sum + (outage.resolvedAt ?? outage.startedAt) - getFailedAt(outage), 0),
   );
 }
 
@@ -63,7 +63,7 @@ export function OutageRow({ outage, isInSeries }: { outage: PhoneIncident; isInS
   const now = useCurrentTime(MINUTE_MS);
   const monitor = useOutageMonitor(outage);
   const incident = useDisplayedIncident(outage.id) ?? { ...outage, members: [outage], dependents: [] };
-  const startText = formatDayAndTime(incident.startedAt, now);
+  const startText = formatDayAndTime(getFailedAt(incident), now);
   const cause = describeCause(incident);
   if (isInSeries)
     return (
@@ -92,7 +92,7 @@ export function SeriesRow({ series, onToggle }: { series: OutageSeries; onToggle
   return (
     <ListRow
       title={monitor?.name ?? latestOutage.name}
-      subtitle={`${countText}\nLatest: ${formatDayAndTime(latestOutage.startedAt, now)}`}
+      subtitle={`${countText}\nLatest: ${formatDayAndTime(getFailedAt(latestOutage), now)}`}
       leading={<SubjectBadge monitor={monitor} />}
       trailing={
         <>

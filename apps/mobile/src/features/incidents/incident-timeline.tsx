@@ -1,6 +1,7 @@
-import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { getFailedAt, type PhoneIncident } from '@uptime/core/alerting/incident';
+import { formatOutageDuration } from '@uptime/core/history/outage';
 import { formatNameList } from '@uptime/core/text';
-import { formatDuration, MINUTE_MS } from '@uptime/core/time';
+import { MINUTE_MS } from '@uptime/core/time';
 import type { LucideIcon } from 'lucide-react-native';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import BellRing from 'lucide-react-native/icons/bell-ring';
@@ -29,15 +30,16 @@ interface TimelineEvent {
 }
 
 function buildFailureEvents(members: readonly PhoneIncident[], title: string): TimelineEvent[] {
-  const [first] = members;
-  if (first === undefined) return [];
+  if (members.length === 0) return [];
   const subtitle = formatNameList(members.map(({ name }) => name));
-  return [{ timestamp: first.startedAt, title, subtitle, icon: CircleX, color: 'statusDown' }];
+  return [
+    { timestamp: Math.min(...members.map(getFailedAt)), title, subtitle, icon: CircleX, color: 'statusDown' },
+  ];
 }
 
 /** Newest first. */
 function buildEvents(incident: DisplayedIncident, laterIds: ReadonlySet<string>): TimelineEvent[] {
-  const { roots, members, startedAt, acknowledgedAt, resolvedAt, closeReason } = incident;
+  const { roots, members, failedAt, unobservedMs, acknowledgedAt, resolvedAt, closeReason } = incident;
   const events = [
     ...buildFailureEvents(
       members.filter(({ id }) => !laterIds.has(id)),
@@ -56,7 +58,7 @@ function buildEvents(incident: DisplayedIncident, laterIds: ReadonlySet<string>)
   if (resolvedAt !== null && closeReason !== null)
     events.push({ timestamp: resolvedAt, title: describeClosure(closeReason), icon: CircleOff });
   if (resolvedAt !== null && closeReason === null) {
-    const title = `Resolved after ${formatDuration(resolvedAt - startedAt)}`;
+    const title = `Resolved after ${formatOutageDuration(resolvedAt - failedAt, unobservedMs)}`;
     events.push({ timestamp: resolvedAt, title, icon: CircleCheck, color: 'statusUp' });
   }
   return events.sort((first, second) => first.timestamp - second.timestamp).reverse();

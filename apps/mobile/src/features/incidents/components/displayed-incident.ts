@@ -1,4 +1,4 @@
-import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { getFailedAt, type PhoneIncident } from '@uptime/core/alerting/incident';
 import { CORRELATION_WINDOW_MS } from '@uptime/core/alerting/incident-transitions';
 import { isSameOutage } from '@uptime/core/alerting/outages';
 import { sortByName } from '@uptime/core/text';
@@ -8,6 +8,10 @@ export interface DisplayedIncident extends Pick<
   PhoneIncident,
   'id' | 'monitorId' | 'groupId' | 'name' | 'startedAt' | 'acknowledgedAt' | 'resolvedAt' | 'closeReason'
 > {
+  /** The first failed check. Displayed times count from here, and alerts from `startedAt`. */
+  failedAt: number;
+  /** That of its least observed member. */
+  unobservedMs: number;
   /** The latest incident of each monitor that failed without a root cause, by start time. Never empty. */
   members: PhoneIncident[];
   /** The latest incident of each monitor whose failure is attributed to a member, by start time. */
@@ -105,6 +109,8 @@ function buildDisplayedIncident(
     groupId: firstRoot.groupId,
     name: onlyMember?.name ?? names.get(firstRoot.groupId) ?? firstRoot.name,
     startedAt: Math.min(...memberFailures.map(({ startedAt }) => startedAt)),
+    failedAt: Math.min(...memberFailures.map(getFailedAt)),
+    unobservedMs: Math.max(...memberFailures.map(({ unobservedMs }) => unobservedMs)),
     acknowledgedAt: acknowledgementTimes.length === roots.length ? Math.max(...acknowledgementTimes) : null,
     resolvedAt: isOpen ? null : lastEnded.resolvedAt,
     closeReason: isOpen ? null : lastEnded.closeReason,

@@ -23,7 +23,7 @@ import { useIncidentPolicies } from './use-incident-policies';
 import { useIncidentMonitors, useLinkedServers } from './use-incidents';
 
 function describeIncident(incident: DisplayedIncident, policies: AlertPolicies, now: number): string {
-  const { monitorId, startedAt, resolvedAt, closeReason } = incident;
+  const { monitorId, failedAt, resolvedAt, closeReason } = incident;
   if (resolvedAt !== null) {
     const endText = formatShortTime(resolvedAt, now);
     return closeReason === null ? `Resolved ${endText}` : `${describeClosure(closeReason)} · ${endText}`;
@@ -36,7 +36,7 @@ function describeIncident(incident: DisplayedIncident, policies: AlertPolicies, 
   ).length;
   const subject = monitorId === null ? `${formatCount(downCount, 'monitor')} down` : 'Down';
   return joinTextParts(
-    [describeDependents(incident), `${subject} since ${formatShortTime(startedAt, now)}`],
+    [describeDependents(incident), `${subject} since ${formatShortTime(failedAt, now)}`],
     '\n',
   );
 }

@@ -1,3 +1,4 @@
+import { describeUnobservedTime } from '@uptime/core/history/outage';
 import { formatDuration } from '@uptime/core/time';
 import type { LucideIcon } from 'lucide-react-native';
 import Check from 'lucide-react-native/icons/check';
@@ -14,7 +15,7 @@ import type { ColorName } from '../../../theme/colors';
 import { useColors } from '../../../theme/use-colors';
 import type { DisplayedIncident } from './displayed-incident';
 import type { IncidentStatus } from './incident-status';
-import { formatElapsedTime } from './incident-text';
+import { formatElapsedTime, joinTextParts } from './incident-text';
 
 const BADGES: Record<IncidentStatus['kind'], { icon: LucideIcon; color: ColorName }> = {
   down: { icon: Siren, color: 'statusDown' },
@@ -32,7 +33,7 @@ interface IncidentHeaderProps {
 }
 
 export function IncidentHeader({
-  incident: { startedAt, resolvedAt },
+  incident: { failedAt, resolvedAt, unobservedMs },
   status,
   title,
   subtitle,
@@ -49,7 +50,7 @@ export function IncidentHeader({
           {title}
         </AppText>
         <AppText variant="caption" color="onSurfaceVariant">
-          {subtitle}
+          {joinTextParts([subtitle, describeUnobservedTime(unobservedMs) ?? ''], '\n')}
         </AppText>
       </View>
       {status.kind === 'down' && (
@@ -58,12 +59,12 @@ export function IncidentHeader({
           color="statusDown"
           isTabular
           maxFontSizeMultiplier={1.2}
-          getText={(now) => formatElapsedTime(now - startedAt)}
+          getText={(now) => formatElapsedTime(now - failedAt)}
         />
       )}
       {resolvedAt !== null && (
         <AppText variant="heading" isTabular maxFontSizeMultiplier={1.2}>
-          {formatDuration(resolvedAt - startedAt)}
+          {formatDuration(resolvedAt - failedAt)}
         </AppText>
       )}
     </View>

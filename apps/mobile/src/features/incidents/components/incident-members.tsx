@@ -1,5 +1,5 @@
 import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
-import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { getFailedAt, type PhoneIncident } from '@uptime/core/alerting/incident';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { formatDuration } from '@uptime/core/time';
 import { router } from 'expo-router';
@@ -26,7 +26,7 @@ const INITIAL_ROW_COUNT = 5;
 const ROW_PAGE_SIZE = 25;
 
 function getNote(incident: DisplayedIncident, failure: PhoneIncident, laterIds: ReadonlySet<string>): string {
-  const { members, dependents, startedAt, resolvedAt, closeReason } = incident;
+  const { members, dependents, failedAt, resolvedAt, closeReason } = incident;
   if (members.length + dependents.length === 1) return '';
   if (failure.closeReason !== null) return describeClosure(failure.closeReason).toLowerCase();
   const hasIncidentRecovered = resolvedAt !== null && closeReason === null;
@@ -35,7 +35,7 @@ function getNote(incident: DisplayedIncident, failure: PhoneIncident, laterIds: 
     const cause = members.find(({ id }) => id === failure.causeIncidentId);
     return cause === undefined ? '' : `needs ${cause.name}`;
   }
-  if (laterIds.has(failure.id)) return `${formatDuration(failure.startedAt - startedAt)} later`;
+  if (laterIds.has(failure.id)) return `${formatDuration(getFailedAt(failure) - failedAt)} later`;
   return laterIds.size > 0 && laterIds.size === members.length - 1 ? 'failed first' : '';
 }
 

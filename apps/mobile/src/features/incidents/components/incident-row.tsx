@@ -1,4 +1,5 @@
-import type { Incident } from '@uptime/core/alerting/incident';
+import { getFailedAt, type Incident } from '@uptime/core/alerting/incident';
+import { describeUnobservedTime } from '@uptime/core/history/outage';
 import { formatDuration } from '@uptime/core/time';
 import type { ReactNode } from 'react';
 
@@ -8,23 +9,21 @@ import { describeClosure } from '../../../components/monitors/monitor-text';
 import { openIncidentScreen } from '../../../hooks/navigation';
 
 interface IncidentRowProps extends Pick<ListRowProps, 'title' | 'leading'> {
-  incident: Pick<Incident, 'id' | 'startedAt' | 'resolvedAt' | 'closeReason'>;
+  incident: Pick<Incident, 'id' | 'startedAt' | 'failedAt' | 'unobservedMs' | 'resolvedAt' | 'closeReason'>;
   subtitle: string;
 }
 
 /** A row that shows how long the incident lasted and why it was closed, and opens it. */
-export function IncidentRow({
-  incident: { id, startedAt, resolvedAt, closeReason },
-  subtitle,
-  ...rowProps
-}: IncidentRowProps): ReactNode {
+export function IncidentRow({ incident, subtitle, ...rowProps }: IncidentRowProps): ReactNode {
+  const { id, resolvedAt, closeReason, unobservedMs } = incident;
+  const lines = [subtitle, describeUnobservedTime(unobservedMs), closeReason && describeClosure(closeReason)];
   return (
     <ListRow
       {...rowProps}
-      subtitle={closeReason === null ? subtitle : `${subtitle}\n${describeClosure(closeReason)}`}
+      subtitle={lines.filter((line) => line !== null).join('\n')}
       trailing={
         <AppText variant="captionStrong">
-          {resolvedAt === null ? 'Open' : formatDuration(resolvedAt - startedAt)}
+          {resolvedAt === null ? 'Open' : formatDuration(resolvedAt - getFailedAt(incident))}
         </AppText>
       }
       onPress={() => openIncidentScreen(id)}

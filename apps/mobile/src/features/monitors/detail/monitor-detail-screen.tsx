@@ -1,7 +1,5 @@
-import { RESULT_RETENTION_MS } from '@uptime/core/monitors/check-result';
 import { getEvaluator } from '@uptime/core/monitors/evaluator';
 import { isCheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
-import { getBucketStart, HOUR_MS } from '@uptime/core/time';
 import { Stack, useLocalSearchParams } from 'expo-router';
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import { type ReactNode, useState } from 'react';
@@ -13,7 +11,7 @@ import { ConnectionBanner } from '../../../components/relay/relay-banner';
 import { UnsentChangesBanner } from '../../../components/relay/unsent-changes-banner';
 import { ScreenScroll } from '../../../components/screen-scroll';
 import { StackScreen } from '../../../components/stack-screen';
-import { queryHourlyAggregates } from '../../../database/tables/hourly-aggregates';
+import { queryStatusChanges } from '../../../database/tables/check-results';
 import { deleteMonitors } from '../../../engine/edits/delete-monitors';
 import { navigateBack } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
@@ -24,40 +22,40 @@ import { useServices } from '../../../services/services-context';
 import { JobRunBanner } from '../ping-setup/job-run-banner';
 import { PingSetup } from '../ping-setup/ping-setup';
 import { CauseBanner } from './cause-banner';
-import { LatencyCard } from './latency-card';
+import { ChartCard } from './chart-card';
 import { MonitorActions } from './monitor-actions';
 import { MonitorHeader } from './monitor-header';
 import { DetailsSection, HistorySection, IncidentsSection } from './monitor-sections';
 import { type MonitorSheetName, MonitorSheets } from './monitor-sheets';
 import { FlappingBanner, MutedBanner, StatusBanner } from './status-banner';
 import { UptimeCard } from './uptime-card';
-import { type MonitorDetail, useMonitorDetail, useRecentIncidents } from './use-monitor-detail';
+import { type MonitorDetail, useMonitorDetail } from './use-monitor-detail';
+import { useMonitorTimeline } from './use-monitor-timeline';
 
+// Several status changes can belong to one row of History.
+const MAX_CHANGE_COUNT = 30;
 // On iOS 26 a swipe to the right anywhere goes back by default, including one that reads the chart.
 const SCREEN_OPTIONS = { fullScreenGestureEnabled: false };
 
 function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () => void }): ReactNode {
   const { monitor, status, context, now } = detail;
   const { id, config } = monitor;
-  const minStartAt = getBucketStart(now, HOUR_MS) - RESULT_RETENTION_MS;
-  const aggregates = useLiveQuery(
-    (database) => queryHourlyAggregates(database, id, minStartAt),
-    [id, minStartAt],
-  );
-  const incidents = useRecentIncidents(id);
+  const changes = useLiveQuery((database) => queryStatusChanges(database, id, MAX_CHANGE_COUNT), [id]);
+  const timeline = useMonitorTimeline(detail, changes, changes?.length === MAX_CHANGE_COUNT);
   const refreshAction = useRefreshAction();
-  if (aggregates === undefined || incidents === undefined) return <LoadingState />;
+  if (timeline === undefined) return <LoadingState />;
 
+  const { incidents } = timeline;
   const hasLatency =
     config.type === 'external'
-      ? aggregates.some(({ latencyCount }) => latencyCount > 0)
+      ? timeline.hours.some(({ latencyCount }) => latencyCount > 0)
       : isCheckConfig(config);
   const pingSetup = isInboundConfig(config) && <PingSetup config={config} monitorId={id} />;
   // Until the first ping, setting up the job is the only thing to do.
   const isSetupFirst = monitor.state.checkedAt === null && !monitor.isPaused;
   return (
     <ScreenScroll refreshAction={refreshAction}>
-      <MonitorHeader detail={detail} />
+      <MonitorHeader detail={detail} timeline={timeline} />
       <MonitorActions detail={detail} onMute={onMute} />
       <ConnectionBanner usesRelay={getEvaluator(monitor, context.integrations) === 'relay'} />
       <UnsentChangesBanner subjectIds={[id, monitor.groupId]} />
@@ -67,10 +65,10 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
       <FlappingBanner detail={detail} latestIncident={incidents[0]} />
       <MutedBanner detail={detail} />
       {isSetupFirst && pingSetup}
-      <UptimeCard detail={detail} aggregates={aggregates} />
-      {hasLatency && <LatencyCard detail={detail} aggregates={aggregates} incidents={incidents} />}
+      <UptimeCard timeline={timeline} now={now} />
+      {hasLatency && <ChartCard detail={detail} timeline={timeline} metric="latency" />}
       {!isSetupFirst && pingSetup}
-      <HistorySection monitorId={id} incidents={incidents} />
+      <HistorySection monitorId={id} entries={timeline.entries} />
       <IncidentsSection incidents={incidents} now={now} />
       <DetailsSection detail={detail} />
     </ScreenScroll>

@@ -1,7 +1,5 @@
-import { DISPLAY_STATUS_LABELS, type DisplayStatus } from '@uptime/core/monitors/display-status';
 import { isInboundConfig, type MonitorConfig } from '@uptime/core/monitors/monitor-config';
 import { getLastObservedAt, getMonitorSummary } from '@uptime/core/monitors/monitor-summary';
-import { formatDuration } from '@uptime/core/time';
 import type { ReactNode } from 'react';
 
 import { AppText } from '../../../components/app-text';
@@ -11,16 +9,9 @@ import { MONITOR_TYPE_APPEARANCE } from '../../../components/monitors/monitor-ty
 import { STATUS_APPEARANCE } from '../../../components/status-appearance';
 import { formatAge } from '../../../components/time-text';
 import { useClockValue } from '../../../hooks/use-clock-value';
+import type { MonitorTimeline } from './monitor-timeline';
+import { getStatusLabel, getStatusStart } from './timeline-text';
 import type { MonitorDetail } from './use-monitor-detail';
-
-/** The statuses whose start is `state.statusChangedAt`. */
-const TIMED_STATUSES: readonly DisplayStatus[] = ['up', 'degraded', 'down', 'paused', 'unlisted'];
-
-function getStatusLabel({ monitor: { state }, status }: MonitorDetail, now: number): string {
-  const label = DISPLAY_STATUS_LABELS[status];
-  if (!TIMED_STATUSES.includes(status) || state.statusChangedAt === null) return label;
-  return `${label} for ${formatDuration(now - state.statusChangedAt)}`;
-}
 
 function getObservationLabel(config: MonitorConfig): string {
   if (config.type === 'external') return 'synced';
@@ -40,9 +31,16 @@ function describeActivity({ monitor, status, context }: MonitorDetail, now: numb
   return monitor.config.type === 'heartbeat' && status === 'up' ? `${ageText} · ${summary}` : ageText;
 }
 
-export function MonitorHeader({ detail }: { detail: MonitorDetail }): ReactNode {
+export function MonitorHeader({
+  detail,
+  timeline,
+}: {
+  detail: MonitorDetail;
+  timeline: MonitorTimeline;
+}): ReactNode {
   const { monitor, status } = detail;
-  const statusLabel = useClockValue((now) => getStatusLabel(detail, now));
+  const statusStart = getStatusStart(detail, status, timeline);
+  const statusLabel = useClockValue((now) => getStatusLabel(status, statusStart, timeline, now));
   const activityText = useClockValue((now) => describeActivity(detail, now));
   const target = getMonitorTarget(monitor);
   return (

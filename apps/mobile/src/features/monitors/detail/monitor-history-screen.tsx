@@ -11,14 +11,12 @@ import { ScreenScroll } from '../../../components/screen-scroll';
 import { SegmentedControl } from '../../../components/segmented-control';
 import { StackScreen } from '../../../components/stack-screen';
 import { queryRecentResults, queryStatusChanges } from '../../../database/tables/check-results';
-import { queryMonitor } from '../../../database/tables/monitors';
-import { useLiveQuery } from '../../../hooks/use-live-query';
 import { usePagedQuery } from '../../../hooks/use-paged-query';
 import { SCREEN_PADDING } from '../../../theme/metrics';
 import { MAX_HEADER_FONT_SCALE } from '../../../theme/typography';
-import { ResultRow } from './result-row';
-import { addClosures, getChangeTitle, getResultTitle } from './result-titles';
-import { useRecentIncidents } from './use-monitor-detail';
+import { HistoryRow, ResultRow } from './result-row';
+import { type MonitorDetail, useMonitorDetail } from './use-monitor-detail';
+import { useMonitorTimeline } from './use-monitor-timeline';
 
 const SCOPE_OPTIONS = [
   { value: 'changes', label: 'Status changes' },
@@ -26,35 +24,42 @@ const SCOPE_OPTIONS = [
 ] as const;
 type HistoryScope = (typeof SCOPE_OPTIONS)[number]['value'];
 
-function HistoryList({ monitorId, scope }: { monitorId: string; scope: HistoryScope }): ReactNode {
-  const queryResults = scope === 'changes' ? queryStatusChanges : queryRecentResults;
-  const { rows: results, loadNextPage } = usePagedQuery((database, maxCount) =>
-    queryResults(database, monitorId, maxCount),
+function EmptyHistory({ title }: { title: string }): ReactNode {
+  return (
+    <ScreenScroll>
+      <EmptyState icon={Clock} tone="neutral" title={title} message="History is kept for 30 days." />
+    </ScreenScroll>
   );
-  const incidents = useRecentIncidents(monitorId);
-  if (results === undefined || incidents === undefined) return <LoadingState />;
-  const rows = addClosures(results, incidents);
-  if (rows.length === 0) {
-    return (
-      <ScreenScroll>
-        <EmptyState
-          icon={Clock}
-          tone="neutral"
-          title={scope === 'changes' ? 'No status changes' : 'No results yet'}
-          message="History is kept for 30 days."
-        />
-      </ScreenScroll>
-    );
-  }
+}
+
+function ChangeList({ detail }: { detail: MonitorDetail }): ReactNode {
+  const {
+    rows: changes,
+    hasNextPage,
+    loadNextPage,
+  } = usePagedQuery((database, maxCount) => queryStatusChanges(database, detail.monitor.id, maxCount));
+  const timeline = useMonitorTimeline(detail, changes, hasNextPage);
+  if (timeline === undefined) return <LoadingState />;
+  if (timeline.entries.length === 0) return <EmptyHistory title="No status changes" />;
   return (
     <PagedRowList
-      rows={rows}
-      renderRow={(result) => (
-        <ResultRow
-          result={result}
-          title={scope === 'changes' ? getChangeTitle(result, rows) : getResultTitle(result)}
-        />
-      )}
+      rows={timeline.entries}
+      renderRow={(entry) => <HistoryRow entry={entry} />}
+      onEndReached={loadNextPage}
+    />
+  );
+}
+
+function ResultList({ monitorId }: { monitorId: string }): ReactNode {
+  const { rows: results, loadNextPage } = usePagedQuery((database, maxCount) =>
+    queryRecentResults(database, monitorId, maxCount),
+  );
+  if (results === undefined) return <LoadingState />;
+  if (results.length === 0) return <EmptyHistory title="No results yet" />;
+  return (
+    <PagedRowList
+      rows={results}
+      renderRow={(result) => <ResultRow result={result} />}
       onEndReached={loadNextPage}
     />
   );
@@ -62,9 +67,9 @@ function HistoryList({ monitorId, scope }: { monitorId: string; scope: HistorySc
 
 export function MonitorHistoryScreen(): ReactNode {
   const { id } = useLocalSearchParams<{ id: string }>();
-  const monitor = useLiveQuery((database) => queryMonitor(database, id), [id]);
+  const detail = useMonitorDetail(id);
   const [scope, setScope] = useState<HistoryScope>('changes');
-  if (monitor === null) return <MissingItemScreen itemName="Monitor" />;
+  if (detail === null) return <MissingItemScreen itemName="Monitor" />;
   return (
     <StackScreen
       title="History"
@@ -76,14 +81,15 @@ export function MonitorHistoryScreen(): ReactNode {
           maxFontSizeMultiplier={MAX_HEADER_FONT_SCALE}
           isCentered
         >
-          {monitor?.name}
+          {detail?.monitor.name}
         </AppText>
       }
     >
       <View style={styles.scopes}>
         <SegmentedControl label="Show" options={SCOPE_OPTIONS} value={scope} onChange={setScope} />
       </View>
-      <HistoryList key={`${id}.${scope}`} monitorId={id} scope={scope} />
+      {scope === 'results' && <ResultList key={id} monitorId={id} />}
+      {scope === 'changes' && (detail ? <ChangeList key={id} detail={detail} /> : <LoadingState />)}
     </StackScreen>
   );
 }

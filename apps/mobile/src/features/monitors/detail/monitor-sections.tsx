@@ -1,7 +1,8 @@
-import type { Incident } from '@uptime/core/alerting/incident';
+import { getFailedAt, type Incident } from '@uptime/core/alerting/incident';
+import type { HistoryEntry } from '@uptime/core/history/history-entries';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { isCheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
-import { formatDuration, SECOND_MS } from '@uptime/core/time';
+import { formatInterval } from '@uptime/core/time';
 import { router } from 'expo-router';
 import Siren from 'lucide-react-native/icons/siren';
 import type { ReactNode } from 'react';
@@ -13,28 +14,18 @@ import { summarizeDetail } from '../../../components/monitors/monitor-text';
 import { MONITOR_TYPE_APPEARANCE } from '../../../components/monitors/monitor-type-appearance';
 import { Section } from '../../../components/section';
 import { formatDayAndTime } from '../../../components/time-text';
-import { queryStatusChanges } from '../../../database/tables/check-results';
-import { useLiveQuery } from '../../../hooks/use-live-query';
 import { IncidentRow } from '../../incidents/components/incident-row';
-import { ResultRow } from './result-row';
-import { addClosures, getChangeTitle } from './result-titles';
+import { HistoryRow } from './result-row';
 import type { MonitorDetail } from './use-monitor-detail';
 
 const MAX_ROW_COUNT = 5;
 
 interface HistorySectionProps {
   monitorId: string;
-  incidents: readonly Incident[];
+  entries: readonly HistoryEntry[];
 }
 
-export function HistorySection({ monitorId, incidents }: HistorySectionProps): ReactNode {
-  // The title of the last visible row depends on the change before it.
-  const storedChanges = useLiveQuery(
-    (database) => queryStatusChanges(database, monitorId, MAX_ROW_COUNT + 1),
-    [monitorId],
-  );
-  if (storedChanges === undefined) return null;
-  const changes = addClosures(storedChanges, incidents);
+export function HistorySection({ monitorId, entries }: HistorySectionProps): ReactNode {
   return (
     <Section
       title="History"
@@ -42,11 +33,11 @@ export function HistorySection({ monitorId, incidents }: HistorySectionProps): R
       onDetailPress={() => router.navigate({ pathname: '/monitor/[id]/history', params: { id: monitorId } })}
     >
       <RowCard>
-        {changes.length === 0 && (
+        {entries.length === 0 && (
           <ListRow title="No status changes" subtitle="Changes from the last 30 days appear here." />
         )}
-        {changes.slice(0, MAX_ROW_COUNT).map((change) => (
-          <ResultRow key={change.id} result={change} title={getChangeTitle(change, changes)} />
+        {entries.slice(0, MAX_ROW_COUNT).map((entry) => (
+          <HistoryRow key={entry.id} entry={entry} />
         ))}
       </RowCard>
     </Section>
@@ -68,7 +59,7 @@ export function IncidentsSection({
           <IncidentRow
             key={incident.id}
             incident={incident}
-            title={formatDayAndTime(incident.startedAt, now)}
+            title={formatDayAndTime(getFailedAt(incident), now)}
             subtitle={summarizeDetail(incident.detail)}
             leading={<Icon icon={Siren} color={incident.resolvedAt === null ? 'statusDown' : undefined} />}
           />
@@ -83,13 +74,13 @@ function ScheduleRows({
 }: {
   monitor: Monitor;
 }): ReactNode {
-  const intervalText = `Every ${formatDuration(intervalSec * SECOND_MS)}`;
+  const intervalText = `Every ${formatInterval(intervalSec)}`;
   if (isInboundConfig(config)) {
     const cron = config.type === 'heartbeat' ? config.cron : null;
     return (
       <>
         <ListRow title="Expected" value={cron ? `${cron.expression} (${cron.timeZone})` : intervalText} />
-        <ListRow title="Grace" value={formatDuration(config.graceSec * SECOND_MS)} />
+        <ListRow title="Grace" value={formatInterval(config.graceSec)} />
       </>
     );
   }
@@ -117,10 +108,7 @@ function AlertRows({ detail: { monitor, dependency } }: { detail: MonitorDetail 
           onPress={() => router.navigate({ pathname: '/monitor/[id]', params: { id: dependency.id } })}
         />
       )}
-      <ListRow
-        title="Alert after"
-        value={alertDelaySec === 0 ? 'At once' : formatDuration(alertDelaySec * SECOND_MS)}
-      />
+      <ListRow title="Alert after" value={alertDelaySec === 0 ? 'At once' : formatInterval(alertDelaySec)} />
       <ListRow title="Flap damping" value={flapDampingEnabled ? 'On' : 'Off'} />
     </>
   );

@@ -1,4 +1,3 @@
-import type { Incident } from '@uptime/core/alerting/incident';
 import { getCauseNames } from '@uptime/core/alerting/outages';
 import { canDependOn, getDependencyId } from '@uptime/core/monitors/dependency-graph';
 import {
@@ -12,7 +11,6 @@ import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { Server } from '@uptime/core/servers/server';
 import { MINUTE_MS } from '@uptime/core/time';
 
-import { queryRecentMonitorIncidents } from '../../../database/queries/incident-history';
 import { queryGroups } from '../../../database/tables/groups';
 import { queryUnresolvedIncidents } from '../../../database/tables/incidents';
 import { queryMonitor } from '../../../database/tables/monitors';
@@ -20,8 +18,6 @@ import { queryServers } from '../../../database/tables/servers';
 import { useCurrentTime } from '../../../hooks/use-clock-value';
 import { useLiveQuery } from '../../../hooks/use-live-query';
 import { useStatusContext } from '../../../hooks/use-status-context';
-
-const MAX_INCIDENT_COUNT = 100;
 
 export interface MonitorDetail {
   monitor: Monitor;
@@ -64,12 +60,4 @@ export function useMonitorDetail(monitorId: string): MonitorDetail | null | unde
     context,
     now,
   };
-}
-
-/** Returns the newest first, and undefined while loading. */
-export function useRecentIncidents(monitorId: string): Incident[] | undefined {
-  return useLiveQuery(
-    (database) => queryRecentMonitorIncidents(database, monitorId, MAX_INCIDENT_COUNT),
-    [monitorId],
-  );
 }

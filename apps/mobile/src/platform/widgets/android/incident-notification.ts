@@ -6,7 +6,7 @@ import { lightColors } from '../../../theme/colors';
 
 /** The counterpart of the Live Activity. expo-notifications has no chronometer, so it shows the start time. */
 export function buildIncidentNotification(props: LiveActivityProps, now: number): NotificationContentInput {
-  const sinceText = `Since ${formatTimestamp(props.startedAt, now)}`;
+  const sinceText = `Since ${formatTimestamp(props.failedAt ?? props.startedAt, now)}`;
   const stateText = props.isAcknowledged ? `${sinceText} · Acknowledged` : sinceText;
   return {
     title: props.title,

@@ -83,7 +83,7 @@ export function IncidentActivity(
     const upper = new Date(props.resolvedAt ?? Date.now() + 24 * 60 * 60_000);
     return (
       <Text
-        timerInterval={{ lower: new Date(props.startedAt), upper }}
+        timerInterval={{ lower: new Date(props.failedAt ?? props.startedAt), upper }}
         countsDown={false}
         modifiers={[
           font({ size, weight: 'bold' }),

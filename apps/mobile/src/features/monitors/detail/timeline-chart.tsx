@@ -1,20 +1,20 @@
-import type { Incident } from '@uptime/core/alerting/incident';
+import type { TimeRange } from '@uptime/core/monitors/maintenance-window';
 import { DAY_MS, HOUR_MS, SECOND_MS } from '@uptime/core/time';
 import { format } from 'date-fns/format';
 import { type ReactNode, useId, useState } from 'react';
 import { type GestureResponderEvent, StyleSheet, View } from 'react-native';
-import Svg, { Circle, Defs, G, Line, LinearGradient, Path, Rect, Stop, Text } from 'react-native-svg';
+import Svg, { Circle, Defs, G, Line, LinearGradient, Path, Stop, Text } from 'react-native-svg';
 
 import { TEXT_VARIANTS } from '../../../theme/typography';
 import { useColors } from '../../../theme/use-colors';
-import { findNearestPoint, getAxisMaximum, type LatencyPoint, type LatencySeries } from './latency-series';
+import { findNearestPoint, type ChartPoint, type ChartSeries } from './chart-series';
 
 export const CHART_HEIGHT = 132;
 const PLOT_TOP = 8;
 const PLOT_BOTTOM = 108;
 const PLOT_LEFT = 4;
 const VALUE_LABEL_WIDTH = 38;
-const MIN_INCIDENT_WIDTH = 5;
+const MIN_BAND_WIDTH = 4;
 const VALUE_LABEL_RATIOS = [0, 0.5, 1];
 const TIME_LABELS = [
   { ratio: 0, anchor: 'start' },
@@ -25,16 +25,16 @@ const TIME_LABELS = [
 
 interface Scale {
   getX: (timestamp: number) => number;
-  getY: (latencyMs: number) => number;
+  getY: (value: number) => number;
 }
 
 function Axes({
   series: { startAt, endAt },
-  maxLatencyMs,
+  maxValue,
   scale,
 }: {
-  series: LatencySeries;
-  maxLatencyMs: number;
+  series: ChartSeries;
+  maxValue: number;
   scale: Scale;
 }): ReactNode {
   const colors = useColors();
@@ -49,12 +49,12 @@ function Axes({
   return (
     <>
       {VALUE_LABEL_RATIOS.map((ratio) => {
-        const y = scale.getY(ratio * maxLatencyMs);
+        const y = scale.getY(ratio * maxValue);
         return (
           <G key={ratio}>
             <Line x1={PLOT_LEFT} x2={plotRight} y1={y} y2={y} stroke={colors.outlineVariant} />
             <Text {...labelProps} x={plotRight + VALUE_LABEL_WIDTH} y={y + 4} textAnchor="end">
-              {String(ratio * maxLatencyMs)}
+              {String(ratio * maxValue)}
             </Text>
           </G>
         );
@@ -84,14 +84,14 @@ function Segment({
   scale,
   gradientId,
 }: {
-  points: readonly LatencyPoint[];
+  points: readonly ChartPoint[];
   scale: Scale;
   gradientId: string;
 }): ReactNode {
   const colors = useColors();
-  const coordinates = points.map(({ timestamp, latencyMs }) => ({
+  const coordinates = points.map(({ timestamp, value }) => ({
     x: scale.getX(timestamp),
-    y: scale.getY(latencyMs),
+    y: scale.getY(value),
   }));
   const [first] = coordinates;
   if (first === undefined) return null;
@@ -112,7 +112,26 @@ function Segment({
   );
 }
 
-function Cursor({ point, scale }: { point: LatencyPoint; scale: Scale }): ReactNode {
+function Bands({
+  ranges,
+  scale,
+  opacity,
+}: {
+  ranges: readonly TimeRange[];
+  scale: Scale;
+  opacity: number;
+}): ReactNode {
+  const colors = useColors();
+  // One path, so that widened bands that overlap are no darker.
+  const path = ranges.map(({ startAt, endAt }) => {
+    const width = Math.max(MIN_BAND_WIDTH, scale.getX(endAt) - scale.getX(startAt));
+    const left = (scale.getX(startAt) + scale.getX(endAt) - width) / 2;
+    return `M${left} ${PLOT_TOP}h${width}V${PLOT_BOTTOM}H${left}Z`;
+  });
+  return path.length > 0 && <Path d={path.join('')} fill={colors.statusDownFill} opacity={opacity} />;
+}
+
+function Cursor({ point, scale }: { point: ChartPoint; scale: Scale }): ReactNode {
   const colors = useColors();
   const x = scale.getX(point.timestamp);
   return (
@@ -120,7 +139,7 @@ function Cursor({ point, scale }: { point: LatencyPoint; scale: Scale }): ReactN
       <Line x1={x} x2={x} y1={PLOT_TOP} y2={PLOT_BOTTOM} stroke={colors.onSurfaceVariant} />
       <Circle
         cx={x}
-        cy={scale.getY(point.latencyMs)}
+        cy={scale.getY(point.value)}
         r={5}
         fill={colors.primary}
         stroke={colors.surface}
@@ -130,33 +149,35 @@ function Cursor({ point, scale }: { point: LatencyPoint; scale: Scale }): ReactN
   );
 }
 
-interface LatencyChartProps {
-  series: LatencySeries;
-  incidents: readonly Incident[];
-  selectedPoint: LatencyPoint | null;
+interface TimelineChartProps {
+  series: ChartSeries;
+  /** The top of the value axis. */
+  maxValue: number;
+  /** Drawn as a dashed line. */
+  threshold?: number;
+  selectedPoint: ChartPoint | null;
   /** Receives null when the touch turns into a scroll. */
-  onSelectPoint: (point: LatencyPoint | null) => void;
+  onSelectPoint: (point: ChartPoint | null) => void;
   accessibilityLabel: string;
 }
 
-export function LatencyChart({
+export function TimelineChart({
   series,
-  incidents,
+  maxValue,
+  threshold,
   selectedPoint,
   onSelectPoint,
   accessibilityLabel,
-}: LatencyChartProps): ReactNode {
+}: TimelineChartProps): ReactNode {
   const colors = useColors();
   const gradientId = useId();
   const [width, setWidth] = useState(0);
   const { startAt, endAt, segments } = series;
   const plotWidth = width - PLOT_LEFT - VALUE_LABEL_WIDTH;
-  const maxLatencyMs = getAxisMaximum(Math.max(...segments.flat().map(({ latencyMs }) => latencyMs)));
   const scale: Scale = {
     getX: (timestamp) => PLOT_LEFT + (Math.max(0, timestamp - startAt) / (endAt - startAt)) * plotWidth,
-    getY: (latencyMs) => PLOT_BOTTOM - (latencyMs / maxLatencyMs) * (PLOT_BOTTOM - PLOT_TOP),
+    getY: (value) => PLOT_BOTTOM - (value / maxValue) * (PLOT_BOTTOM - PLOT_TOP),
   };
-  const visibleIncidents = incidents.filter(({ resolvedAt }) => (resolvedAt ?? endAt) > startAt);
 
   function handleTouch({ nativeEvent }: GestureResponderEvent): void {
     const ratio = (nativeEvent.locationX - PLOT_LEFT) / plotWidth;
@@ -183,19 +204,19 @@ export function LatencyChart({
               <Stop offset="1" stopColor={colors.primary} stopOpacity={0.02} />
             </LinearGradient>
           </Defs>
-          <Axes series={series} maxLatencyMs={maxLatencyMs} scale={scale} />
-          {visibleIncidents.map(({ id, startedAt, resolvedAt }) => (
-            <Rect
-              key={id}
-              x={scale.getX(startedAt)}
-              y={PLOT_TOP}
-              width={Math.max(MIN_INCIDENT_WIDTH, scale.getX(resolvedAt ?? endAt) - scale.getX(startedAt))}
-              height={PLOT_BOTTOM - PLOT_TOP}
-              rx={2}
-              fill={colors.statusDownFill}
-              opacity={0.3}
+          <Axes series={series} maxValue={maxValue} scale={scale} />
+          <Bands ranges={series.uncheckedBands} scale={scale} opacity={0.1} />
+          <Bands ranges={series.downBands} scale={scale} opacity={0.35} />
+          {threshold !== undefined && (
+            <Line
+              x1={PLOT_LEFT}
+              x2={scale.getX(endAt)}
+              y1={scale.getY(threshold)}
+              y2={scale.getY(threshold)}
+              stroke={colors.statusDown}
+              strokeDasharray="4 4"
             />
-          ))}
+          )}
           {segments.map((points, index) => (
             <Segment key={index} points={points} scale={scale} gradientId={gradientId} />
           ))}
