@@ -5,13 +5,14 @@ import { parseArgs } from 'node:util';
 import { DNS_PORT } from '@uptime/core/endpoint';
 import { type NetworkClients, NetworkError } from '@uptime/core/network';
 import { createNodeNetworkClients } from '@uptime/node-network/network-clients';
+import { createNodeHttpClient } from '@uptime/node-network/http-client';
 import concurrently from 'concurrently';
 
 import { startBridgeServer } from './bridge/server';
 import { DEFAULT_PREVIEW_PORT, getDevPorts } from './ports';
+import { createSampleServiceNetwork } from './relay/sample-network';
 import { startDevRelay } from './relay/start-dev-relay';
 import { startSampleTargets } from './sample-targets';
-import { createLoopbackClients } from './servers/network/loopback-clients';
 import { routeHostedProviders } from './servers/providers/route-hosted-providers';
 
 const { values: options } = parseArgs({
@@ -37,12 +38,13 @@ async function startOptionalRelay(allowedOrigins: string[]): Promise<string> {
   const host = options['preview-only'] ? '127.0.0.1' : '0.0.0.0';
   const databaseName = `uptime_dev_${ports.relay}`;
   const httpClient = routeHostedProviders(
-    createLoopbackClients().httpClient,
+    createNodeHttpClient(createSampleServiceNetwork()),
     `http://127.0.0.1:${ports.providers}`,
   );
   try {
     await startDevRelay({
       httpClient,
+      sampleNetwork: { dnsPort: ports.dns },
       host,
       port: ports.relay,
       pushPort: ports.push,

@@ -19,6 +19,8 @@ export function buildRelayEnvironment(
     APNS_TEAM_ID: 'development',
     APNS_TOPIC: 'development',
     CONNECTIVITY_URLS: 'none',
+    // Every device registers from loopback.
+    REGISTRATION_LIMIT_PER_HOUR: '1000000',
     ...overrides,
   };
 }

@@ -1,11 +1,12 @@
 import type { HttpClient } from '@uptime/core/network';
+import { createNodeHttpClient } from '@uptime/node-network/http-client';
 import { describeDatabaseError } from '@uptime/relay/src/database/connection';
 import { readConfig } from '@uptime/relay/src/environment/config';
 import { startRelay } from '@uptime/relay/src/start-relay';
 
-import { createLoopbackClients } from '../servers/network/loopback-clients';
 import { buildRelayEnvironment } from './environment';
 import { ensureDatabase, SERVER_URL } from './postgres';
+import { createSampleNetwork, createSampleServiceNetwork, type SampleNetworkOptions } from './sample-network';
 import { startWebSocketPushSender } from './web-socket-push-sender';
 
 const PINO_WARN_LEVEL = 40;
@@ -24,6 +25,7 @@ export interface DevRelayOptions {
   serverUrl?: string;
   /** Polls the integrations. Defaults to a client that reaches only loopback. */
   httpClient?: HttpClient;
+  sampleNetwork?: SampleNetworkOptions;
 }
 
 export interface DevRelay {
@@ -61,7 +63,8 @@ export async function startDevRelay(options: DevRelayOptions): Promise<DevRelay>
   const pushSender = await startWebSocketPushSender({ host, port: pushPort, allowedOrigins });
   const { url, close } = await startRelay(config, {
     pushSender,
-    httpClient: options.httpClient ?? createLoopbackClients().httpClient,
+    httpClient: options.httpClient ?? createNodeHttpClient(createSampleServiceNetwork()),
+    checkNetwork: createSampleNetwork(options.sampleNetwork),
     clock: Date,
     logStream: { write: printWarning },
   });

@@ -1,5 +1,8 @@
 import type { HttpClient } from '@uptime/core/network';
 
+import { createCheckRunner } from './checks/check-runner';
+import { CHECK_CONNECTION_COUNT } from './checks/result-recorder';
+import type { CheckNetwork } from './checks/target-prober';
 import { connectDatabase } from './database/connection';
 import { migrateDatabase } from './database/migrate';
 import type { Clock } from './environment/clock';
@@ -14,7 +17,7 @@ import { createInternetProbe } from './runtime/internet-probe';
 import { createMetrics, createMetricsServer } from './runtime/metrics';
 import { createPublicUrlProbe } from './runtime/public-url-probe';
 
-/** Jobs and pings have their own connections, so that a burst of requests cannot delay an alert or a ping. */
+/** Jobs, pings and checks have their own connections, so that a burst of requests cannot delay an alert or a ping. */
 const JOB_CONNECTION_RATIO = 0.4;
 const DATABASE_TIMEOUT_MS = 30_000;
 
@@ -23,6 +26,8 @@ export interface RelayDependencies {
   pushSender: PushSender;
   /** Polls the addresses that users enter. */
   httpClient: HttpClient;
+  /** What checks may reach. */
+  checkNetwork: CheckNetwork;
   clock: Clock;
   /** Defaults to stdout. */
   logStream?: LogStream;
@@ -59,12 +64,24 @@ export async function startRelay(config: RelayConfig, dependencies: RelayDepende
   const requestDatabase = connectDatabase({ ...poolOptions, poolSize: databasePoolSize - jobPoolSize });
   const pingDatabase = connectDatabase({ ...poolOptions, poolSize: PING_CONNECTION_COUNT });
   const probeInternet = createInternetProbe(config.connectivityUrls, httpClient, clock);
+  const checkDatabase = connectDatabase({ ...poolOptions, poolSize: CHECK_CONNECTION_COUNT });
+  const checkRunner = createCheckRunner({
+    database: checkDatabase,
+    network: dependencies.checkNetwork,
+    settings: config.checks,
+    clock,
+    probeInternet,
+    encryptionKey,
+    logger,
+    metrics,
+  });
   const jobContext = {
     database: jobDatabase,
     clock,
     pushSender,
     httpClient,
     probeInternet,
+    checkRunner,
     probePublicUrl: createPublicUrlProbe(config.publicUrl, { database: jobDatabase, clock, logger, metrics }),
     encryptionKey,
     logger,
@@ -74,9 +91,15 @@ export async function startRelay(config: RelayConfig, dependencies: RelayDepende
   let closing: Promise<void> | null = null;
 
   async function closeRelay(): Promise<void> {
+    checkRunner.cancelChecks();
     await Promise.all([server.close(), metricsServer?.close(), scheduler?.stop()]);
     pushSender.close();
-    await Promise.all([jobDatabase.destroy(), requestDatabase.destroy(), pingDatabase.destroy()]);
+    await Promise.all([
+      jobDatabase.destroy(),
+      requestDatabase.destroy(),
+      pingDatabase.destroy(),
+      checkDatabase.destroy(),
+    ]);
   }
 
   try {

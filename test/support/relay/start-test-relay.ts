@@ -1,8 +1,13 @@
 import type { HttpClient } from '@uptime/core/network';
 import { buildRelayEnvironment } from '@uptime/dev/relay/environment';
 import { createTemporaryDatabase, runQuery } from '@uptime/dev/relay/postgres';
-import { createLoopbackClients } from '@uptime/dev/servers/network/loopback-clients';
+import {
+  createSampleNetwork,
+  createSampleServiceNetwork,
+  type SampleNetworkOptions,
+} from '@uptime/dev/relay/sample-network';
 import { type ApnsServer, startApnsServer } from '@uptime/dev/servers/push/apns-server';
+import { createNodeHttpClient } from '@uptime/node-network/http-client';
 import type { Clock } from '@uptime/relay/src/environment/clock';
 import { readConfig } from '@uptime/relay/src/environment/config';
 import { JOBS } from '@uptime/relay/src/jobs/registry';
@@ -21,6 +26,8 @@ export interface TestRelayOptions {
   environment?: Record<string, string>;
   /** Polls the integrations. Defaults to a client that reaches only loopback. */
   httpClient?: HttpClient;
+  /** Checks reach loopback servers by the names of `getSampleUrl`, and nothing else. */
+  sampleNetwork?: SampleNetworkOptions;
   /** SQL that runs on the empty database before the relay starts. */
   databaseDump?: string;
 }
@@ -58,14 +65,18 @@ export async function startTestRelay(options: TestRelayOptions = {}): Promise<Te
   const relay = await startRelay(config, {
     clock,
     pushSender: createPushSender(config, clock),
-    httpClient: options.httpClient ?? createLoopbackClients().httpClient,
+    httpClient: options.httpClient ?? createNodeHttpClient(createSampleServiceNetwork(options.sampleNetwork)),
+    checkNetwork: createSampleNetwork(options.sampleNetwork),
     logStream: { write: (line) => logLines.push(line) },
     startJobs: () => ({ stop: () => Promise.resolve() }),
   });
   addCleanup(relay.close);
 
   async function markScanned(): Promise<void> {
-    await relay.jobContext.database.updateTable('deadlineScan').set({ scannedAt: clock.now() }).execute();
+    const now = clock.now();
+    const { database: jobDatabase } = relay.jobContext;
+    await jobDatabase.updateTable('deadlineScan').set({ scannedAt: now }).execute();
+    await jobDatabase.updateTable('checks').set({ expectedAt: now }).where('expectedAt', '<', now).execute();
   }
 
   async function drainJobs(): Promise<void> {

@@ -8,6 +8,7 @@ import type { ContactError } from '@uptime/core/relay/contacts';
 import { SECOND_MS } from '@uptime/core/time';
 import { getRateLimitDelayMs } from '@uptime/providers/shared/rate-limit';
 
+import { describeBlockedHost, isHostBlocked } from '../runtime/blocked-hosts';
 import type { RelayContext } from '../runtime/context';
 import { buildContactRequest } from './contact-requests';
 
@@ -27,8 +28,10 @@ function describeNetworkError(code: NetworkErrorCode, { url }: ContactTarget): C
 }
 
 /** Judges the host by its text. The HTTP client checks the addresses of a name when it connects. */
-export function findTargetRefusal(_context: RelayContext, target: ContactTarget): ContactError | null {
+export function findTargetRefusal({ checkRunner }: RelayContext, target: ContactTarget): ContactError | null {
   const { host } = getUrlEndpoint(target.url);
+  if (isHostBlocked(checkRunner.settings.blockedHosts, host))
+    return { summary: 'Blocked', detail: describeBlockedHost(host) };
   return getHostScope(host) === 'public' ? null : describeNetworkError('address_not_public', target);
 }
 
@@ -64,6 +67,7 @@ async function requestDelivery(
   try {
     const response = await context.httpClient.sendRequest({
       ...request,
+      headers: { ...request.headers, 'user-agent': context.checkRunner.settings.userAgent },
       timeoutMs: CONTACT_TIMEOUT_MS,
       maxBodyBytes: 0,
     });

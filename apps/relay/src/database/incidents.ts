@@ -169,13 +169,18 @@ export async function findUsedIncidentIds(database: Database, ids: readonly stri
   return new Set(rows.map(({ id }) => id));
 }
 
+/** The field is optional, and the rows of one write must have the same keys. */
+function addEvidenceColumn(row: IncidentRow): IncidentRow {
+  return { ...row, evidence: row.evidence ?? null };
+}
+
 /** Unlike `saveIncidents`, it never replaces a row, so the ids may come from a request. */
 export function insertIncidents(transaction: Database, rows: readonly IncidentRow[]): Promise<void> {
-  return writeRows(transaction, 'incidents', rows);
+  return writeRows(transaction, 'incidents', rows.map(addEvidenceColumn));
 }
 
 export function saveIncidents(transaction: Database, rows: readonly IncidentRow[]): Promise<void> {
-  return writeRows(transaction, 'incidents', rows, ['id']);
+  return writeRows(transaction, 'incidents', rows.map(addEvidenceColumn), ['id']);
 }
 
 export async function deleteMonitorIncidents(

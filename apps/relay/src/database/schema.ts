@@ -17,6 +17,8 @@ import type { AlertSettings } from '@uptime/core/relay/alert-settings';
 import type { ConnectionState } from '@uptime/providers/connection-state';
 import type { Generated, Kysely, Selectable } from 'kysely';
 
+import type { CheckTables } from './check-schema';
+
 interface DeviceTable {
   id: Generated<number>;
   uuidHash: string;
@@ -187,7 +189,7 @@ interface PublicUrlRow {
   failingSince: number | null;
 }
 
-export interface Tables {
+export interface Tables extends CheckTables {
   devices: DeviceTable;
   transfers: TransferRow;
   pushMonitors: InboundMonitorRow;

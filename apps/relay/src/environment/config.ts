@@ -1,4 +1,5 @@
 import { createPrivateKey, type KeyObject } from 'node:crypto';
+import { domainToASCII } from 'node:url';
 
 import { DEFAULT_CONNECTIVITY_URLS } from '@uptime/core/network';
 import type { ApnsEnvironment } from '@uptime/core/relay/device';
@@ -6,6 +7,8 @@ import { MAX_MONITORS_PER_INTEGRATION } from '@uptime/core/relay/integration-pro
 import { z } from 'zod';
 
 import { parseJson } from '../encoding/parse-json';
+
+export const USER_AGENT = 'UptimeConsoleRelay/1';
 
 function parsePrivateKey(pem: string): KeyObject | null {
   try {
@@ -40,6 +43,24 @@ const urlListSchema = z
   .string()
   .transform((text) => (text === 'none' ? [] : text.split(/\s*,\s*/)))
   .pipe(z.array(httpUrlSchema));
+
+const hostListSchema = z
+  .string()
+  .transform((text) => text.split(/[\s,]+/).filter(Boolean))
+  .pipe(
+    z.array(
+      z.union(
+        [
+          z.ipv6().transform((address) => domainToASCII(`[${address}]`).slice(1, -1)),
+          z
+            .string()
+            .transform((host) => domainToASCII(host.replace(/^\*?\.|\.$/g, '')))
+            .pipe(z.string().regex(/^[\w.-]+$/)),
+        ],
+        'must be a host name or an IP address',
+      ),
+    ),
+  );
 
 const serviceAccountSchema = z.object({
   project_id: z.string(),
@@ -79,6 +100,12 @@ const environmentSchema = z.object({
   // Every monitor of an integration can fail and recover within a minute.
   WEBHOOK_LIMIT_PER_MINUTE: countSchema.default(2 * MAX_MONITORS_PER_INTEGRATION),
   REQUEST_LIMIT_PER_MINUTE: countSchema.default(600),
+  REGISTRATION_LIMIT_PER_HOUR: countSchema.default(30),
+  RELAY_CHECKS_ENABLED: z.stringbool({ truthy: ['true'], falsy: ['false'] }).default(true),
+  BLOCKED_TARGET_HOSTS: hostListSchema.default([]),
+  TARGET_HOST_LIMIT_PER_MINUTE: countSchema.default(600),
+  // Not the machine's resolver, which would tell any user the names of the relay's own network.
+  DNS_CHECK_RESOLVER: z.union([z.ipv4(), z.ipv6()], 'must be an IP address').default('1.1.1.1'),
 });
 
 export interface ApnsSigningKey {
@@ -99,6 +126,17 @@ export interface FcmConfig {
   url: string;
 }
 
+export interface CheckSettings {
+  isEnabled: boolean;
+  /** Lowercase ASCII names, which include their subdomains, and IP addresses. */
+  blockedHosts: string[];
+  /** Connections to one host from all devices and instances. */
+  hostLimitPerMinute: number;
+  /** Answers the DNS checks that name no resolver. */
+  resolverAddress: string;
+  userAgent: string;
+}
+
 export interface RelayConfig {
   databaseUrl: string;
   databasePoolSize: number;
@@ -116,6 +154,9 @@ export interface RelayConfig {
   pingLimitPerMinute: number;
   webhookLimitPerMinute: number;
   requestLimitPerMinute: number;
+  /** New devices from one client address. */
+  registrationLimitPerHour: number;
+  checks: CheckSettings;
 }
 
 function readSigningKeys(variables: z.infer<typeof environmentSchema>): ApnsConfig['signingKeys'] {
@@ -144,6 +185,7 @@ export function readConfig(environment: Record<string, string | undefined>): Rel
   const serviceAccount = variables.FCM_SERVICE_ACCOUNT;
   const certificateFingerprints = variables.ANDROID_CERTIFICATE_FINGERPRINTS;
   const packageName = variables.ANDROID_PACKAGE ?? variables.APNS_TOPIC;
+  const publicUrl = variables.PUBLIC_URL?.replace(/\/+$/, '') ?? null;
   return {
     databaseUrl: variables.DATABASE_URL,
     databasePoolSize: variables.DATABASE_POOL_SIZE,
@@ -161,9 +203,17 @@ export function readConfig(environment: Record<string, string | undefined>): Rel
     connectivityUrls: variables.CONNECTIVITY_URLS,
     androidApp: certificateFingerprints === undefined ? null : { packageName, certificateFingerprints },
     trustProxy: variables.TRUST_PROXY,
-    publicUrl: variables.PUBLIC_URL?.replace(/\/+$/, '') ?? null,
+    publicUrl,
     pingLimitPerMinute: variables.PING_LIMIT_PER_MINUTE,
     webhookLimitPerMinute: variables.WEBHOOK_LIMIT_PER_MINUTE,
     requestLimitPerMinute: variables.REQUEST_LIMIT_PER_MINUTE,
+    registrationLimitPerHour: variables.REGISTRATION_LIMIT_PER_HOUR,
+    checks: {
+      isEnabled: variables.RELAY_CHECKS_ENABLED,
+      blockedHosts: variables.BLOCKED_TARGET_HOSTS,
+      hostLimitPerMinute: variables.TARGET_HOST_LIMIT_PER_MINUTE,
+      resolverAddress: variables.DNS_CHECK_RESOLVER,
+      userAgent: publicUrl === null ? USER_AGENT : `${USER_AGENT} (+${new URL(publicUrl).origin})`,
+    },
   };
 }

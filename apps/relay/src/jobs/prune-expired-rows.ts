@@ -1,7 +1,13 @@
-import { INACTIVE_DEVICE_RETENTION_MS, RESOLVED_INCIDENT_RETENTION_MS } from '@uptime/core/relay/limits';
+import {
+  CHECK_HISTORY_RETENTION_MS,
+  INACTIVE_DEVICE_RETENTION_MS,
+  RESOLVED_INCIDENT_RETENTION_MS,
+} from '@uptime/core/relay/limits';
 
+import { deleteCheckHistory } from '../database/check-history';
 import { deleteOldDeliveries } from '../database/contact-outbox';
 import { deleteExpiredRateLimits } from '../database/contacts';
+import { deleteExpiredCounters } from '../database/rate-counters';
 import {
   deleteInactiveDevices,
   deleteOutagesAndTransfers,
@@ -20,6 +26,9 @@ export async function pruneExpiredRows({ database, clock }: RelayContext): Promi
   const deviceCount = await deleteInactiveDevices(database, deviceCutoffAt, DEVICE_BATCH_SIZE);
   const deliveryCount = await deleteOldDeliveries(database, incidentCutoffAt, INCIDENT_BATCH_SIZE);
   await deleteExpiredRateLimits(database, clock.now());
+  const historyCutoffAt = clock.now() - CHECK_HISTORY_RETENTION_MS;
+  const historyCount = await deleteCheckHistory(database, historyCutoffAt, INCIDENT_BATCH_SIZE);
+  await deleteExpiredCounters(database, clock.now());
   await deleteOutagesAndTransfers(database, deviceCutoffAt);
-  return incidentCount + deliveryCount + deviceCount;
+  return incidentCount + deliveryCount + deviceCount + historyCount;
 }

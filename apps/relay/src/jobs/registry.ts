@@ -1,5 +1,6 @@
 import { HOUR_MS } from '@uptime/core/time';
 
+import { CLAIM_INTERVAL_MS } from '../checks/check-schedule';
 import type { RelayContext } from '../runtime/context';
 import { deliverAlerts } from './deliver-alerts';
 import { deliverContactMessages } from './deliver-contact-messages';
@@ -8,6 +9,7 @@ import { escalateUndeliveredPushes } from './escalate-undelivered-pushes';
 import { expireDeadlines } from './expire-deadlines';
 import { pollIntegrations, pollLargeIntegrations } from './poll-integrations';
 import { pruneExpiredRows } from './prune-expired-rows';
+import { releaseFailures } from './release-failures';
 import { retryAlerts } from './retry-alerts';
 import { syncLiveActivities } from './sync-live-activities';
 
@@ -40,6 +42,14 @@ export const JOBS: readonly Job[] = [
   // Their steps overlap, so that a slow provider delays no other. Each job holds at most 64 MB of responses.
   { name: 'poll_integrations', runStep: pollIntegrations, intervalMs: 200, maxConcurrency: 64 },
   { name: 'poll_large_integrations', runStep: pollLargeIntegrations, intervalMs: 200, maxConcurrency: 8 },
+  // A step lasts as long as its slowest check. The runner limits the checks in flight.
+  {
+    name: 'run_checks',
+    runStep: ({ checkRunner }) => checkRunner.runDueChecks(),
+    intervalMs: CLAIM_INTERVAL_MS,
+    maxConcurrency: Infinity,
+  },
+  { name: 'release_failures', runStep: releaseFailures, intervalMs: 500, maxConcurrency: 1 },
   { name: 'enqueue_due_alerts', runStep: enqueueDueAlerts, intervalMs: 500, maxConcurrency: 1 },
   { name: 'retry_alerts', runStep: retryAlerts, intervalMs: 200, maxConcurrency: 64 },
   DELIVERY_JOB,

@@ -9,8 +9,8 @@ import {
   type VersionedMonitor,
 } from '../database/inbound-monitors';
 import { hashToken } from '../encoding/hash';
+import { createBatcher, createKeyedBatcher } from '../runtime/batcher';
 import type { RelayContext } from '../runtime/context';
-import { createBatcher, createKeyedBatcher } from './batcher';
 import { affectsIncident, type ReceivedPing, storePings } from './store-pings';
 
 /** A device is in one transaction at a time, so a slow one leaves a connection to the other devices. */
@@ -36,7 +36,7 @@ export function createPingRecorder(context: RelayContext): PingRecorder {
   const addWrite = createBatcher((monitors: VersionedMonitor[]) => saveStatesIfUnchanged(database, monitors));
   const addToTransaction = createBatcher(
     (pingsByDevice: ReceivedPing[][]) => storePings(context, pingsByDevice.flat()),
-    TRANSACTION_CONCURRENCY,
+    { maxConcurrency: TRANSACTION_CONCURRENCY },
   );
   const addDevicePing = createKeyedBatcher(addToTransaction);
 

@@ -1,12 +1,26 @@
-import { registerRequestSchema, transferRequestSchema } from '@uptime/core/relay/device';
+import { createHmac } from 'node:crypto';
 
-import { deleteDevice, findTransferTarget, registerDevice, transferDevice } from '../database/devices';
+import { registerRequestSchema, transferRequestSchema } from '@uptime/core/relay/device';
+import { HOUR_MS } from '@uptime/core/time';
+import ipaddr from 'ipaddr.js';
+
+import {
+  deleteDevice,
+  findDevice,
+  findTransferTarget,
+  registerDevice,
+  transferDevice,
+} from '../database/devices';
+import { addToCounter } from '../database/rate-counters';
 import { hashDeviceUuid } from '../encoding/hash';
+import type { RelayConfig } from '../environment/config';
 import { storeLiveActivityTokens, transferLiveActivity } from '../live-activity/update-tokens';
 import type { RelayContext } from '../runtime/context';
 import { assertNotTransferred, authenticateDevice, DEVICE_SECURITY, readUuidHash } from './authentication';
 import { HttpError, NO_CONTENT_RESPONSE } from './responses';
 import type { Server } from './server';
+
+const IPV6_NETWORK_BYTES = 8;
 
 const registerSchema = {
   summary: 'Register a device or update its push tokens',
@@ -25,13 +39,40 @@ const deleteSchema = {
   response: NO_CONTENT_RESPONSE,
 };
 
-export function registerDeviceRoutes(server: Server, context: RelayContext): void {
+/** One subscriber has a whole /64 of IPv6 addresses. */
+function getClientNetwork(clientAddress: string): string {
+  if (!ipaddr.isValid(clientAddress)) return clientAddress;
+  const bytes = ipaddr.process(clientAddress).toByteArray();
+  return bytes.slice(0, IPV6_NETWORK_BYTES).join('.');
+}
+
+/** Each device may add checks, so their number limits what one client can send to a target. */
+async function countRegistration(
+  { database, clock, encryptionKey }: RelayContext,
+  clientAddress: string,
+  limitPerHour: number,
+): Promise<void> {
+  const networkHash = createHmac('sha256', encryptionKey)
+    .update(getClientNetwork(clientAddress))
+    .digest('hex');
+  if ((await addToCounter(database, `register ${networkHash}`, 1, HOUR_MS, clock.now())) <= limitPerHour)
+    return;
+  throw new HttpError(
+    429,
+    'rate_limited',
+    `The limit is ${limitPerHour} new devices per hour from one address`,
+  );
+}
+
+export function registerDeviceRoutes(server: Server, context: RelayContext, config: RelayConfig): void {
   const { database, clock } = context;
 
   server.post('/register', { schema: registerSchema }, async (request, reply) => {
     const { deviceUuid, liveActivityUpdateToken, ...tokens } = request.body;
     const uuidHash = hashDeviceUuid(deviceUuid);
     await assertNotTransferred(database, uuidHash);
+    if ((await findDevice(database, uuidHash)) === undefined)
+      await countRegistration(context, request.ip, config.registrationLimitPerHour);
     await database.transaction().execute(async (transaction) => {
       const deviceId = await registerDevice(transaction, uuidHash, tokens, clock.now());
       await storeLiveActivityTokens(transaction, deviceId, request.body, clock.now());

@@ -6,18 +6,22 @@ import {
   putMonitorsResponseSchema,
 } from '@uptime/core/relay/monitors';
 
+import { acceptChecks, type ExcessCheck } from '../checks/accept-checks';
+import { getCurrentState } from '../checks/check-update';
+import { listChecks } from '../database/checks';
 import { listInboundMonitors } from '../database/inbound-monitors';
 import type { InboundMonitorRow } from '../database/schema';
 import { replaceMonitors } from '../monitors/replace-monitors';
 import { getReportedStatus } from '../monitors/store-pings';
 import type { RelayContext } from '../runtime/context';
 import { authenticateDevice, DEVICE_SECURITY } from './authentication';
+import { HttpError } from './responses';
 import type { Server } from './server';
 import { assertUploadLimits } from './upload-limits';
 
 const uploadOptions = { bodyLimit: MAX_REQUEST_BODY_BYTES, preValidation: assertUploadLimits };
 const putSchema = {
-  summary: 'Replace the heartbeat and script monitors',
+  summary: 'Replace the heartbeats, scripts and checks',
   security: DEVICE_SECURITY,
   body: putMonitorsRequestSchema,
   response: { 200: putMonitorsResponseSchema },
@@ -43,15 +47,27 @@ function buildStatus(row: InboundMonitorRow): InboundMonitorStatus {
   };
 }
 
+function createLimitError(excessChecks: readonly ExcessCheck[]): HttpError {
+  const messages = new Set(excessChecks.map(({ message }) => message));
+  const invalidFields = excessChecks.map(({ index }) => ['checks', String(index)]);
+  return new HttpError(400, 'invalid_request', [...messages].join('. '), invalidFields);
+}
+
 export function registerMonitorRoutes(server: Server, context: RelayContext): void {
   server.put('/monitors', { ...uploadOptions, schema: putSchema }, async (request) => {
     const device = await authenticateDevice(context, request);
-    return replaceMonitors(context, device.id, request.body.monitors);
+    const acceptance = await acceptChecks(context, device.id, request.body.checks);
+    if (!acceptance.isWithinLimits) throw createLimitError(acceptance.excessChecks);
+    const { checks, refusedChecks } = acceptance;
+    const conflictingMonitorIds = await replaceMonitors(context, device.id, request.body.monitors, checks);
+    return { conflictingMonitorIds, refusedChecks };
   });
 
   server.get('/monitors', { schema: getSchema }, async (request) => {
     const device = await authenticateDevice(context, request);
     const rows = await listInboundMonitors(context.database, device.id);
-    return { monitors: rows.map(buildStatus), checks: [] };
+    const checkRows = await listChecks(context.database, device.id);
+    const checks = checkRows.map((row) => ({ id: row.id, state: getCurrentState(row, context.clock.now()) }));
+    return { monitors: rows.map(buildStatus), checks, servers: [] };
   });
 }

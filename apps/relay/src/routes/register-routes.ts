@@ -7,6 +7,7 @@ import type { Database } from '../database/schema';
 import type { RelayConfig } from '../environment/config';
 import type { RelayContext } from '../runtime/context';
 import { registerAppLinkRoutes } from './app-links';
+import { registerCheckRoutes } from './checks';
 import { registerContactRoutes } from './contacts';
 import { registerDeviceRoutes } from './device';
 import { limitUploadsInFlight, serializeDeviceWrites } from './device-isolation';
@@ -64,12 +65,17 @@ export async function registerRoutes(
     registerWebhookRoute(webhookScope, context);
   });
 
+  await server.register(async (checkScope: Server) => {
+    await checkScope.register(rateLimit, buildRateLimit(config.requestLimitPerMinute));
+    registerCheckRoutes(checkScope, context);
+  });
+
   await server.register(async (appScope: Server) => {
     await appScope.register(rateLimit, buildRateLimit(config.requestLimitPerMinute));
     limitUploadsInFlight(appScope, context);
     serializeDeviceWrites(appScope);
     appScope.get('/openapi.json', { schema: { hide: true } }, () => server.swagger());
-    registerDeviceRoutes(appScope, context);
+    registerDeviceRoutes(appScope, context, config);
     registerMonitorRoutes(appScope, context);
     registerIntegrationRoutes(appScope, context);
     registerIncidentRoutes(appScope, context);

@@ -7,6 +7,8 @@ import {
   MAX_DISTINCT_SCHEDULE_COUNT,
   MAX_DISTINCT_TIME_ZONE_COUNT,
   MAX_MAINTENANCE_WINDOW_COUNT,
+  MAX_RELAY_CHECK_COUNT,
+  MAX_SERVER_CHECK_COUNT,
 } from '@uptime/core/relay/limits';
 import { isValidTimeZone } from '@uptime/core/time';
 
@@ -51,6 +53,7 @@ export async function assertUploadLimits({ body }: { body: unknown }): Promise<v
   readList(handover, 'incidents', MAX_HANDOVER_INCIDENT_COUNT);
   const monitors = [
     ...readList(body, 'monitors', MAX_MONITORS_PER_INTEGRATION),
+    ...readList(body, 'checks', MAX_RELAY_CHECK_COUNT + MAX_SERVER_CHECK_COUNT),
     ...readList(body, 'monitorSettings', MAX_STORED_MONITOR_COUNT),
   ];
   const schedules = [body, ...monitors].flatMap((parent) =>

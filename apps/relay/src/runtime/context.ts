@@ -1,10 +1,34 @@
+import type { CheckReport } from '@uptime/core/monitors/check-result';
+import type { CheckConfig, HttpSecrets } from '@uptime/core/monitors/monitor-config';
 import type { HttpClient } from '@uptime/core/network';
+import type { AddressPolicy } from '@uptime/node-network/address-policy';
 import type { FastifyBaseLogger } from 'fastify';
 
+import type { CheckKey, CheckRow } from '../database/check-schema';
 import type { Database } from '../database/schema';
 import type { Clock } from '../environment/clock';
+import type { CheckSettings } from '../environment/config';
 import type { PushSender } from '../push/push-sender';
 import type { Metrics } from './metrics';
+
+export interface CheckTarget {
+  config: CheckConfig;
+  httpSecrets: HttpSecrets | null;
+}
+
+/** Runs the checks of one instance. */
+export interface CheckRunner {
+  settings: CheckSettings;
+  addressPolicy: AddressPolicy;
+  /** Runs one check within the relay's limits, and stores nothing. It never rejects. */
+  probeTarget: (target: CheckTarget) => Promise<CheckReport>;
+  /** Runs one batch of due checks, stores each result as it arrives, and returns their count. */
+  runDueChecks(): Promise<number>;
+  /** Also confirms a first failure. Returns the stored row, or undefined unless the relay runs the check. */
+  runCheckNow(key: CheckKey): Promise<CheckRow | undefined>;
+  /** For the shutdown. The checks in flight become due for another instance. */
+  cancelChecks(): void;
+}
 
 /** What routes and jobs work with. */
 export interface RelayContext {
@@ -16,6 +40,7 @@ export interface RelayContext {
   probeInternet: () => Promise<boolean>;
   /** Records whether `PUBLIC_URL` reaches the relay. */
   probePublicUrl: () => Promise<void>;
+  checkRunner: CheckRunner;
   encryptionKey: Buffer;
   logger: FastifyBaseLogger;
   metrics: Metrics;

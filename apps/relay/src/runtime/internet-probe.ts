@@ -7,6 +7,9 @@ import type { Clock } from '../environment/clock';
 const PROBE_TIMEOUT_MS = 3 * SECOND_MS;
 const RESULT_LIFETIME_MS = 5 * SECOND_MS;
 
+/** A result of a probe that started within `maxAgeMs` is reused. */
+export type InternetProbe = (maxAgeMs?: number) => Promise<boolean>;
+
 function probeUrls(urls: readonly string[], httpClient: HttpClient): Promise<boolean> {
   const request = { method: 'HEAD', headers: {}, timeoutMs: PROBE_TIMEOUT_MS, maxBodyBytes: 0 };
   return Promise.any(urls.map((url) => httpClient.sendRequest({ ...request, url }))).then(
@@ -23,13 +26,13 @@ export function createInternetProbe(
   urls: readonly string[],
   httpClient: HttpClient,
   clock: Clock,
-): () => Promise<boolean> {
+): InternetProbe {
   let result = Promise.resolve(true);
-  let expiresAt = 0;
-  return function probeInternet() {
-    if (urls.length > 0 && clock.now() >= expiresAt) {
+  let startedAt = -Infinity;
+  return function probeInternet(maxAgeMs = RESULT_LIFETIME_MS) {
+    if (urls.length > 0 && Math.abs(clock.now() - startedAt) >= maxAgeMs) {
       result = probeUrls(urls, httpClient);
-      expiresAt = clock.now() + RESULT_LIFETIME_MS;
+      startedAt = clock.now();
     }
     return result;
   };

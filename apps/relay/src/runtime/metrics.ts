@@ -1,5 +1,5 @@
 import Fastify, { type FastifyInstance } from 'fastify';
-import { collectDefaultMetrics, Counter, Registry } from 'prom-client';
+import { collectDefaultMetrics, Counter, Gauge, Histogram, Registry } from 'prom-client';
 
 export interface Metrics {
   registry: Registry;
@@ -7,6 +7,9 @@ export interface Metrics {
   pushes: Counter<'outcome'>;
   contactMessages: Counter<'outcome'>;
   polls: Counter<'outcome'>;
+  checks: Counter<'outcome'>;
+  runningChecks: Gauge;
+  checkStartLag: Histogram;
   publicUrlProbes: Counter<'outcome'>;
   jobFailures: Counter<'job_name'>;
 }
@@ -33,6 +36,19 @@ export function createMetrics(): Metrics {
       name: 'relay_polls_total',
       help: 'Polls of uptime services by outcome.',
       labelNames: ['outcome'],
+      registers,
+    }),
+    checks: new Counter({
+      name: 'relay_checks_total',
+      help: 'Stored checks that ran, by outcome.',
+      labelNames: ['outcome'],
+      registers,
+    }),
+    runningChecks: new Gauge({ name: 'relay_running_checks', help: 'Checks in flight.', registers }),
+    checkStartLag: new Histogram({
+      name: 'relay_check_start_lag_seconds',
+      help: 'Time from the scheduled to the actual start of a check.',
+      buckets: [0.25, 0.5, 1, 2, 5, 30],
       registers,
     }),
     publicUrlProbes: new Counter({

@@ -27,6 +27,10 @@ export const INACTIVE_DEVICE_RETENTION_MS = 400 * DAY_MS;
 /** Monitors that the relay checks for one device, in total and for one target host. */
 export const MAX_RELAY_CHECK_COUNT = 200;
 export const MAX_RELAY_CHECK_COUNT_PER_HOST = 20;
+/** The JSON of a check's configuration and secrets. */
+export const MAX_RELAY_TARGET_BYTES = 48 * 1024;
+/** "Check now" and "Test now" of one device together. */
+export const MANUAL_CHECK_LIMIT_PER_MINUTE = 20;
 /** Monitors of one device whose results come from its servers' reports. */
 export const MAX_SERVER_CHECK_COUNT = 1000;
 /** Of the status changes and hourly aggregates of a monitor that the relay or a server checks. */

@@ -25,10 +25,13 @@ it('runs the next batch after one has failed', async () => {
 
 it("runs another key's batch while one key has a slow batch and a waiting one", async () => {
   const batchEvents = new EventEmitter();
-  const addToSharedBatch = createBatcher((batches: string[][]) => {
-    batchEvents.emit('start');
-    return batches.flat().includes('slow') ? new Promise(() => undefined) : Promise.resolve('stored');
-  }, 2);
+  const addToSharedBatch = createBatcher(
+    (batches: string[][]) => {
+      batchEvents.emit('start');
+      return batches.flat().includes('slow') ? new Promise(() => undefined) : Promise.resolve('stored');
+    },
+    { maxConcurrency: 2 },
+  );
   const addItem = createKeyedBatcher(addToSharedBatch);
   void addItem(1, 'slow');
   await once(batchEvents, 'start');

@@ -1,4 +1,10 @@
-import { setImmediate } from 'node:timers/promises';
+import { setImmediate, setTimeout as sleep } from 'node:timers/promises';
+
+interface BatchOptions {
+  maxConcurrency?: number;
+  /** How long a batch collects items. By default, it waits only for those of this event loop iteration. */
+  delayMs?: number;
+}
 
 /**
  * Returns a function that adds an item to the next batch and resolves with that batch's result. At most
@@ -6,15 +12,14 @@ import { setImmediate } from 'node:timers/promises';
  */
 export function createBatcher<Item, Result>(
   runBatch: (items: Item[]) => Promise<Result>,
-  maxConcurrency = 1,
+  { maxConcurrency = 1, delayMs = 0 }: BatchOptions = {},
 ): (item: Item) => Promise<Result> {
   const activeBatchEnds = new Set<Promise<unknown>>();
   let nextBatch: { items: Item[]; result: Promise<Result> } | null = null;
 
   async function runWhenSlotIsFree(items: Item[]): Promise<Result> {
     if (activeBatchEnds.size >= maxConcurrency) await Promise.race(activeBatchEnds);
-    // Lets the other requests of this event loop iteration join.
-    await setImmediate();
+    await (delayMs === 0 ? setImmediate() : sleep(delayMs));
     nextBatch = null;
     const result = runBatch(items);
     const batchEnd: Promise<unknown> = Promise.allSettled([result]).then(() =>

@@ -1,0 +1,15 @@
+/** Gives every spelling of a host name the same form. */
+export function normalizeHost(host: string): string {
+  return host.toLowerCase().replace(/\.+$/, '');
+}
+
+/** True for one of `blockedHosts` and for its subdomains. */
+export function isHostBlocked(blockedHosts: readonly string[], host: string): boolean {
+  const dottedHost = `.${normalizeHost(host)}`;
+  return blockedHosts.some((blockedHost) => dottedHost.endsWith(`.${blockedHost}`));
+}
+
+/** User-facing. */
+export function describeBlockedHost(host: string): string {
+  return `The relay’s operator has blocked ${host}`;
+}
