@@ -36,6 +36,7 @@ export const FAKE_APP_CONFIG: AppConfig = {
   appVersion: '1.0.0',
   relayUrl: null,
   connectivityUrls: [],
+  rdapBootstrapUrl: 'https://rdap.example.com/dns.json',
   termsUrl: 'https://example.com/terms',
   privacyUrl: 'https://example.com/privacy',
   hasCriticalAlertsEntitlement: true,

@@ -8,6 +8,7 @@ import { createDeviceFakes, type DeviceFakes, FAKE_APP_CONFIG } from '../fakes/d
 import { FakeGeofenceMap } from '../fakes/geofence-map';
 import { getDevPorts } from '../ports';
 import { routeHostedProviders } from '../servers/providers/route-hosted-providers';
+import { RDAP_BOOTSTRAP_PATH } from '../servers/targets/rdap-handler';
 
 export const PREVIEW_PORTS = getDevPorts(Number(location.port));
 
@@ -29,6 +30,7 @@ export function createPreviewServices(
       ...FAKE_APP_CONFIG,
       relayUrl: `http://127.0.0.1:${PREVIEW_PORTS.relay}`,
       connectivityUrls: [{ url: `http://127.0.0.1:${PREVIEW_PORTS.http}/status/204`, expectedStatus: 204 }],
+      rdapBootstrapUrl: `http://127.0.0.1:${PREVIEW_PORTS.http}${RDAP_BOOTSTRAP_PATH}`,
     },
     clock,
     database,

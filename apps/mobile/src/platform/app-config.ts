@@ -1,3 +1,4 @@
+import { IANA_RDAP_BOOTSTRAP_URL } from '@uptime/checks/shared/check-context';
 import { DEFAULT_CONNECTIVITY_URLS } from '@uptime/core/network';
 import { z } from 'zod';
 
@@ -32,6 +33,7 @@ export function readAppConfig(appVersion: string): AppConfig {
     appVersion,
     relayUrl: data.EXPO_PUBLIC_RELAY_URL?.replace(/\/+$/, '') ?? null,
     connectivityUrls: data.EXPO_PUBLIC_CONNECTIVITY_URLS.map((url) => ({ url, expectedStatus: 204 })),
+    rdapBootstrapUrl: IANA_RDAP_BOOTSTRAP_URL,
     termsUrl: data.EXPO_PUBLIC_TERMS_URL,
     privacyUrl: data.EXPO_PUBLIC_PRIVACY_URL,
     hasCriticalAlertsEntitlement: data.EXPO_PUBLIC_IOS_CRITICAL_ALERTS,

@@ -9,6 +9,8 @@ export interface AppConfig {
   relayUrl: string | null;
   /** The phone counts as online when any one returns its expected status. */
   connectivityUrls: ConnectivityUrl[];
+  /** Lists the RDAP server of each top-level domain. */
+  rdapBootstrapUrl: string;
   termsUrl: string | null;
   privacyUrl: string | null;
   /** True when Apple has granted the publisher the entitlement. It has no effect on Android. */

@@ -1,4 +1,5 @@
 import { formatOutageDuration } from '../history/outage';
+import type { MonitorType } from '../monitors/monitor-config';
 import { formatCount, formatNameList, truncateText } from '../text';
 import { formatDuration, MINUTE_MS } from '../time';
 import type { Alert } from './alert';
@@ -117,9 +118,13 @@ export function buildRecoveryAlert(incident: Incident, resolvedAt: number, names
   };
 }
 
-export function buildCertificateWarning(monitorId: string, name: string, detail: string): Alert {
+export function buildExpiryWarning(
+  { id: monitorId, name }: { id: string; name: string },
+  type: MonitorType,
+  detail: string,
+): Alert {
   return {
-    title: `${name}: certificate expires soon`,
+    title: `${name}: ${type === 'domain' ? 'registration' : 'certificate'} expires soon`,
     body: detail,
     data: { monitorId },
     urgency: 'passive',

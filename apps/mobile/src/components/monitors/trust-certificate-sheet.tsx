@@ -1,8 +1,8 @@
 import { formatFingerprint } from '@uptime/checks/targets/format';
 import type { CertificateDetails } from '@uptime/checks/tls/certificate';
 import { formatExpiryDate } from '@uptime/checks/shared/expiry';
-import { fetchCertificateToTrust } from '@uptime/checks/tls/server-certificate';
-import { type Endpoint, formatEndpoint, HTTPS_PORT } from '@uptime/core/endpoint';
+import { type CertificateSource, fetchCertificateToTrust } from '@uptime/checks/tls/server-certificate';
+import { formatEndpoint, HTTPS_PORT } from '@uptime/core/endpoint';
 import type { UserFacingError } from '@uptime/core/user-error';
 import ShieldAlert from 'lucide-react-native/icons/shield-alert';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
@@ -17,7 +17,7 @@ import { LoadingState } from '../empty-state';
 import { ListRow } from '../list-row';
 import { Sheet } from '../sheet';
 
-interface CertificateReviewProps extends Endpoint {
+interface CertificateReviewProps extends CertificateSource {
   pinnedFingerprint: string | null;
   onClose: () => void;
   onTrust: (fingerprint: string) => void;
@@ -54,6 +54,8 @@ function getTrustNotice(
 function CertificateReview({
   host,
   port,
+  startTls,
+  serverName,
   pinnedFingerprint,
   onClose,
   onTrust,
@@ -64,11 +66,11 @@ function CertificateReview({
 
   useEffect(() => {
     if (!isLoading) return;
-    fetchCertificateToTrust({ host, port }, networkProbe).then(
+    fetchCertificateToTrust({ host, port, startTls, serverName }, networkProbe).then(
       (certificate) => setState({ status: 'loaded', certificate }),
       ({ message }: UserFacingError) => setState({ status: 'failed', message }),
     );
-  }, [isLoading, host, port, networkProbe]);
+  }, [isLoading, host, port, startTls, serverName, networkProbe]);
 
   if (isLoading) return <LoadingState message="Reading the certificate…" />;
   if (state.status === 'failed') {

@@ -3,8 +3,8 @@ import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import { refreshAllowedNetworks } from '@uptime/core/monitors/allowed-networks';
 import type { CheckResult, Outcome } from '@uptime/core/monitors/check-result';
 import { getStatusValidUntil, type StatusContext } from '@uptime/core/monitors/display-status';
-import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
-import { applyCheckResult } from '@uptime/core/monitors/monitor-state';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { applyCheckResult, isUnconfirmedSlowReport } from '@uptime/core/monitors/monitor-state';
 
 import { queryMonitorsById } from '../../database/tables/monitors';
 import type { Services } from '../../services/services';
@@ -14,6 +14,7 @@ import { defineRuntimeState, runCoalesced } from '../runtime/concurrency';
 import { getRunningChecks } from '../runtime/running-checks';
 import { sleepUntilSuspended } from '../runtime/suspension';
 import { type CheckedMonitor, checkMonitor, type CheckRun } from './check-monitor';
+import { isCheckedMonitor } from './check-schedule';
 import { runInSlot } from './check-slots';
 
 const CONFIRMATION_DELAY_MS = 2000;
@@ -34,7 +35,7 @@ interface CheckRequest {
 }
 
 /** Returns null when the check was cancelled, or aborted by an edit. The previous result then stays valid. */
-async function checkOnce(
+async function runCheckRequest(
   services: Services,
   { monitor, run, signal }: CheckRequest,
 ): Promise<CheckResult | null> {
@@ -42,6 +43,15 @@ async function checkOnce(
   const report = await checkMonitor(services, monitor, { signal, connectivity: run.connectivity });
   const wasEdited = signal.aborted && !run.signal.aborted;
   return wasEdited || report.cause === 'cancelled' ? null : { ...report, checkedAt: services.clock.now() };
+}
+
+/** A first slow answer is measured again, because waking a disk, a cache or the phone's radio can cause it. */
+async function checkOnce(services: Services, request: CheckRequest): Promise<CheckResult | null> {
+  const { state } = request.monitor;
+  const result = await runCheckRequest(services, request);
+  if (result === null || !isUnconfirmedSlowReport(state, result)) return result;
+  // The end of a background run must not lose a recovery.
+  return (await runCheckRequest(services, request)) ?? (state.consecutiveFailureCount > 0 ? result : null);
 }
 
 interface QueuedResult {
@@ -64,6 +74,7 @@ function buildUpdate(monitor: Monitor, result: CheckResult, context: StatusConte
     monitor: { ...monitor, state },
     transition,
     outage,
+    evidence: result.evidence,
     periods: getUnaggregatedPeriods(monitor, context, checkedAt, elapsedStatus),
     results: [{ ...result, isStatusChange: statusChanges.includes(result) }],
     confirmedFailureAt: statusChanges.find((change) => change !== result)?.checkedAt,
@@ -77,8 +88,9 @@ async function buildUpdates(services: Services, queuedResults: QueuedResult[]): 
   const network = await services.networkInfo.getNetworkState();
   return monitors.flatMap((monitor) => {
     const queued = queuedById.get(monitor.id);
-    // The user may have paused or edited the monitor during its check.
-    if (!queued || !isMonitorActive(monitor) || !isSameJson(monitor.config, queued.monitor.config)) return [];
+    // The user may have paused, edited or moved the monitor during its check.
+    if (!queued || !isCheckedMonitor(monitor) || !isSameJson(monitor.config, queued.monitor.config))
+      return [];
     const allowedNetworks = refreshAllowedNetworks(monitor.allowedNetworks, network);
     const update = buildUpdate({ ...monitor, allowedNetworks }, queued.result, context);
     return [{ ...update, previousResultAt: queued.monitor.state.lastKnownAt }];

@@ -1,5 +1,7 @@
+import { NO_REGISTRY_ANSWER_REPORT } from '@uptime/checks/domain/domain-check';
 import { getCheckHost, runCheck, verifiesCertificate } from '@uptime/checks/registry';
-import { DEFAULT_CHECK_TIMEOUT_MS } from '@uptime/checks/shared/check-context';
+import { createCheckCache } from '@uptime/checks/shared/check-cache';
+import { type CheckContext, DEFAULT_CHECK_TIMEOUT_MS } from '@uptime/checks/shared/check-context';
 import { buildNetworkErrorReport } from '@uptime/checks/shared/reports';
 import { getHostScope } from '@uptime/checks/targets/host-scope';
 import type { NetworkState } from '@uptime/core/monitors/allowed-networks';
@@ -10,6 +12,7 @@ import type { CheckConfig, HttpSecrets } from '@uptime/core/monitors/monitor-con
 import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
 import { recordCheckFailure, recordKeychainFailure } from '../delivery/app-failures';
+import { defineRuntimeState } from '../runtime/concurrency';
 import { readCheckTarget } from '../secrets/http-secrets';
 import { type Connectivity, getNetworkReport } from '../context/connectivity';
 
@@ -25,6 +28,8 @@ const KEYCHAIN_REPORT = buildUnknownReport(
 );
 const APP_ERROR_REPORT = buildUnknownReport(null, 'App error', 'An error in the app stopped this check');
 
+const getCheckCache = defineRuntimeState(createCheckCache);
+
 export interface CheckedMonitor extends Monitor {
   config: CheckConfig;
 }
@@ -36,10 +41,10 @@ export interface CheckRun {
 
 /** Checks a target once and stores nothing. The form's test calls it directly. */
 export function checkTarget(
-  { httpClient, networkProbe, tcpConnector, clock }: Services,
+  { httpClient, networkProbe, tcpConnector, clock, config: { rdapBootstrapUrl } }: Services,
   config: CheckConfig,
   httpSecrets: HttpSecrets | null,
-  signal?: AbortSignal,
+  { signal, cache }: Pick<CheckContext, 'signal' | 'cache'>,
 ): Promise<CheckReport> {
   return runCheck(config, {
     httpClient,
@@ -48,6 +53,8 @@ export function checkTarget(
     now: () => clock.now(),
     httpSecrets,
     signal,
+    cache,
+    rdapBootstrapUrl,
   });
 }
 
@@ -85,7 +92,13 @@ async function checkFromAllowedNetwork(
   const target = await readCheckTarget(services, monitor);
   if (target === null) return buildCancelledReport(config);
 
-  const report = await checkTarget(services, target.config, target.httpSecrets, run.signal);
+  const report = await checkTarget(services, target.config, target.httpSecrets, {
+    signal: run.signal,
+    cache: getCheckCache(services),
+  });
+  // The registry is asked again only after a day, unless the phone's connection was at fault.
+  if (report === NO_REGISTRY_ANSWER_REPORT && !(await run.connectivity.isStillOnline()))
+    return NO_INTERNET_REPORT;
   if (report.outcome === 'unknown') return report;
 
   // The phone may have left the network while the check was running.

@@ -15,7 +15,7 @@ import { syncIntegration } from '../polling/sync-integrations';
 import { syncWithRelay } from '../relay/relay-sync';
 import { getRunningChecks, type RunningCheck } from '../runtime/running-checks';
 import { runUntilSuspended } from '../runtime/suspension';
-import { sendCertificateWarnings } from './certificate-warnings';
+import { hasLongTimeout } from './background-budget';
 import { checkAndConfirm } from './check-and-confirm';
 import type { CheckedMonitor, CheckRun } from './check-monitor';
 import {
@@ -24,6 +24,7 @@ import {
   isFailureChange,
   listRelatedIds,
 } from './check-schedule';
+import { sendExpiryWarnings } from './expiry-warnings';
 import { createConnectivity } from '../context/connectivity';
 
 // A timeout is confirmed after 22 s, and the OS can end a background run after 25 s.
@@ -126,8 +127,10 @@ function getPriorityTime({ state, isCritical }: CheckedMonitor): number {
   return (state.lastKnownAt ?? 0) - (isCritical ? CRITICAL_PRIORITY_OFFSET_MS : 0);
 }
 
+/** A check that outlasts a background run stays the oldest, so it would otherwise take a slot first in every run. */
 function compareByPriority(first: CheckedMonitor, second: CheckedMonitor): number {
   return (
+    Number(hasLongTimeout(first)) - Number(hasLongTimeout(second)) ||
     Number(hasUnconfirmedFailure(second)) - Number(hasUnconfirmedFailure(first)) ||
     getPriorityTime(first) - getPriorityTime(second)
   );
@@ -175,7 +178,9 @@ export async function runChecks(
   const startedChecks: RunningCheck[] = [];
 
   function publishPartialResults(): void {
-    if (backgroundSignal !== undefined) for (const check of startedChecks) check.defersRelatedAlerts = false;
+    for (const check of startedChecks) {
+      if (backgroundSignal !== undefined || hasLongTimeout(check.monitor)) check.defersRelatedAlerts = false;
+    }
     void publishChanges(services);
   }
 
@@ -196,5 +201,5 @@ export async function runChecks(
     while (run.pendingSteps.length > 0) await Promise.all(run.pendingSteps.splice(0));
   });
   cancelTimer();
-  await awaitAndReportErrors(services, [sendCertificateWarnings(services), publishChanges(services)]);
+  await awaitAndReportErrors(services, [sendExpiryWarnings(services), publishChanges(services)]);
 }

@@ -3,7 +3,14 @@ import type { Outcome } from '@uptime/core/monitors/check-result';
 import { type DependencyGraph, listAncestorIds } from '@uptime/core/monitors/dependency-graph';
 import { isPhoneMonitor, isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { getMaintenanceSchedules, isInMaintenance } from '@uptime/core/monitors/maintenance-window';
-import { getNextCheckAt, isMonitorActive, isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
+import {
+  getCheckDelaySec,
+  getNextCheckAt,
+  isMonitorActive,
+  isOwnMonitor,
+  MIN_INTERVAL_SEC,
+  type Monitor,
+} from '@uptime/core/monitors/monitor';
 
 import { queryUnresolvedIncidents } from '../../database/tables/incidents';
 import { queryMonitors } from '../../database/tables/monitors';
@@ -21,6 +28,11 @@ const ALERT_LEAD_TIME_MS = SCHEDULER_INTERVAL_MS + DUE_TOLERANCE_MS;
 
 export function isCheckedMonitor(monitor: Monitor): monitor is CheckedMonitor {
   return isMonitorActive(monitor) && isPhoneMonitor(monitor);
+}
+
+/** A registry limits the rate, so only the schedule and "Check now" repeat a domain check that it has answered. */
+export function canCheckEarly(monitor: Monitor): boolean {
+  return monitor.config.type !== 'domain' || getCheckDelaySec(monitor) === MIN_INTERVAL_SEC;
 }
 
 /** Omits a monitor in maintenance unless it has an incident, which a repair must resolve. */
@@ -82,8 +94,9 @@ export async function fetchDueMonitors(
   return monitors.filter(
     (monitor) =>
       getNextCheckAt(monitor, now) <= now + DUE_TOLERANCE_MS ||
-      (monitor.state.checkedAt ?? 0) < (relayFailureTimes.get(monitor.groupId) ?? 0) ||
-      urgentIds.has(monitor.id),
+      (canCheckEarly(monitor) &&
+        ((monitor.state.checkedAt ?? 0) < (relayFailureTimes.get(monitor.groupId) ?? 0) ||
+          urgentIds.has(monitor.id))),
   );
 }
 
@@ -128,7 +141,9 @@ export function listRelatedIds(
       .map(({ id }) => id);
   const checksGroup = monitor.groupId !== null && monitor.state.consecutiveFailureCount === 0;
   const members = checksGroup
-    ? candidates.filter(({ id, groupId }) => groupId === monitor.groupId && !checkedIds.has(id))
+    ? candidates
+        .filter(canCheckEarly)
+        .filter(({ id, groupId }) => groupId === monitor.groupId && !checkedIds.has(id))
     : [];
   return [...listAncestorIds(graph, monitor.id), ...members.map(({ id }) => id)];
 }

@@ -7,6 +7,7 @@ import { type AppChange, type ChangeBuilder, storeChanges } from '../monitors/st
 import { uploadPendingChanges } from '../relay/relay-sync';
 import { runChecks } from './check-run';
 import {
+  canCheckEarly,
   fetchDueMonitors,
   fetchIntegrationAncestors,
   fetchScheduledMonitors,
@@ -26,17 +27,19 @@ export async function checkIntegrationAncestors(services: Services, signal?: Abo
 }
 
 export async function runAllChecks(services: Services, signal?: AbortSignal): Promise<void> {
-  await runChecks(services, await fetchScheduledMonitors(services), signal);
+  await runChecks(services, (await fetchScheduledMonitors(services)).filter(canCheckEarly), signal);
 }
 
 /** Checks the unknown monitors that the new network allows, and makes the failing ones unknown that it does not. */
 export async function handleNetworkChange(services: Services): Promise<void> {
   const network = await services.networkInfo.getNetworkState();
-  const monitors = (await fetchScheduledMonitors(services)).filter(({ allowedNetworks, state }) =>
-    getNetworkReport(allowedNetworks, network) === null
-      ? state.status === 'unknown'
-      : state.status === 'down',
-  );
+  const monitors = (await fetchScheduledMonitors(services))
+    .filter(canCheckEarly)
+    .filter(({ allowedNetworks, state }) =>
+      getNetworkReport(allowedNetworks, network) === null
+        ? state.status === 'unknown'
+        : state.status === 'down',
+    );
   // A run without monitors still publishes, which rewords the reminders of an integration's incidents.
   await runChecks(services, monitors);
 }

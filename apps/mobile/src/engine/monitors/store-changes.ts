@@ -33,6 +33,7 @@ export interface MonitorUpdate extends HistoryAddition {
   transition: IncidentTransition;
   closeReason?: CloseReason;
   previousResultAt?: MonitorTransition['previousResultAt'];
+  evidence?: string;
   outage?: MonitorTransition['outage'];
 }
 
@@ -80,14 +81,17 @@ async function evaluateTransitions(
     recentIncidents: recentIncidents.filter(
       ({ resolvedAt }) => Math.abs(now - (resolvedAt ?? now)) <= FLAP_WINDOW_MS,
     ),
-    transitions: relevantUpdates.map(({ monitor, transition, closeReason, previousResultAt, outage }) => ({
-      monitorId: monitor.id,
-      transition,
-      closeReason,
-      previousResultAt,
-      outage,
-      detail: monitor.state.detail,
-    })),
+    transitions: relevantUpdates.map(
+      ({ monitor, transition, closeReason, previousResultAt, outage, evidence }) => ({
+        monitorId: monitor.id,
+        transition,
+        closeReason,
+        previousResultAt,
+        outage,
+        evidence,
+        detail: monitor.state.detail,
+      }),
+    ),
     policies: await loadAlertPolicies(services, monitors),
     now,
     createId,

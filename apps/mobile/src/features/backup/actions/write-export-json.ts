@@ -6,8 +6,8 @@ import {
 } from '@uptime/core/export/export-format';
 import { encodeHistory } from '@uptime/core/export/export-history';
 import {
-  maskIncident,
   maskResult,
+  redactIncident,
   redactIntegration,
   redactMonitor,
 } from '@uptime/core/export/export-redaction';
@@ -88,7 +88,7 @@ async function writeHistory(
 
   await writeArray('incidents', (writeItems) =>
     forEachIncidentPage(database, async (page) => {
-      await writeItems((isPlainExport ? page.map(maskIncident) : page).filter(hasMonitor));
+      await writeItems((isPlainExport ? page.map(redactIncident) : page).filter(hasMonitor));
       addProgress(page.length);
     }),
   );

@@ -69,7 +69,13 @@ export function IncidentCard({ incident, onOpen }: IncidentCardProps): ReactNode
   return (
     <Card style={[incidentStyles.card, status.kind === 'down' && { borderColor: colors.statusDownOutline }]}>
       {onOpen ? <Touchable onPress={onOpen}>{header}</Touchable> : header}
-      <IncidentMembers incident={incident} field="members" monitors={monitors} policies={policies} />
+      <IncidentMembers
+        incident={incident}
+        field="members"
+        monitors={monitors}
+        policies={policies}
+        showsEvidence={onOpen === undefined}
+      />
       {isOpen && <EscalationProgress incident={incident} policies={policies} />}
       {isOpen && hasButtons && (
         <View style={incidentStyles.buttons}>

@@ -5,11 +5,12 @@ import { formatDuration } from '@uptime/core/time';
 import { router } from 'expo-router';
 import CircleX from 'lucide-react-native/icons/circle-x';
 import CornerDownRight from 'lucide-react-native/icons/corner-down-right';
-import { type ReactNode, useState } from 'react';
+import { Fragment, type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '../../../components/icon';
 import { ListRow } from '../../../components/list-row';
+import { EvidenceText } from '../../../components/monitors/evidence-text';
 import {
   describeClosure,
   getMonitorTarget,
@@ -53,9 +54,16 @@ interface IncidentMembersProps {
   field: 'members' | 'dependents';
   monitors: readonly Monitor[] | undefined;
   policies: AlertPolicies;
+  showsEvidence?: boolean;
 }
 
-export function IncidentMembers({ incident, field, monitors, policies }: IncidentMembersProps): ReactNode {
+export function IncidentMembers({
+  incident,
+  field,
+  monitors,
+  policies,
+  showsEvidence,
+}: IncidentMembersProps): ReactNode {
   const colors = useColors();
   const laterIds = useLaterMemberIds(incident);
   const [visibleCount, setVisibleCount] = useState(INITIAL_ROW_COUNT);
@@ -69,20 +77,27 @@ export function IncidentMembers({ incident, field, monitors, policies }: Inciden
           const typeIcon = monitor ? MONITOR_TYPE_APPEARANCE[monitor.config.type].icon : CircleX;
           const icon = field === 'members' ? typeIcon : CornerDownRight;
           return (
-            <ListRow
-              key={failure.id}
-              title={monitor ? getTitle(incident, monitor) : failure.name}
-              subtitle={joinTextParts([
-                summarizeDetail(failure.detail),
-                getNote(incident, failure, laterIds),
-              ])}
-              leading={
-                <Icon icon={icon} color={isConfirmedDown(failure, policies) ? 'statusDown' : undefined} />
-              }
-              onPress={
-                monitor && (() => router.navigate({ pathname: '/monitor/[id]', params: { id: monitor.id } }))
-              }
-            />
+            <Fragment key={failure.id}>
+              <ListRow
+                title={monitor ? getTitle(incident, monitor) : failure.name}
+                subtitle={joinTextParts([
+                  summarizeDetail(failure.detail),
+                  getNote(incident, failure, laterIds),
+                ])}
+                leading={
+                  <Icon icon={icon} color={isConfirmedDown(failure, policies) ? 'statusDown' : undefined} />
+                }
+                onPress={
+                  monitor &&
+                  (() => router.navigate({ pathname: '/monitor/[id]', params: { id: monitor.id } }))
+                }
+              />
+              {showsEvidence && failure.evidence ? (
+                <View style={styles.evidence}>
+                  <EvidenceText evidence={failure.evidence} />
+                </View>
+              ) : null}
+            </Fragment>
           );
         })}
         {hiddenCount > 0 && (
@@ -100,6 +115,7 @@ export function IncidentMembers({ incident, field, monitors, policies }: Inciden
 
 const styles = StyleSheet.create({
   list: { borderRadius: 12, overflow: 'hidden' },
+  evidence: { paddingHorizontal: 16, paddingBottom: 12 },
   // Clips the divider above the first row.
   rows: { marginTop: -1 },
 });

@@ -51,6 +51,8 @@ export function findSecretReuse(saved: Target, edited: Target): SecretReuse | nu
   const secretNames: string[] = [];
   if (hasSavedPassword(saved.httpSecrets, edited.httpSecrets)) secretNames.push('password');
   if (hasSavedHeader(saved.httpSecrets, edited.httpSecrets)) secretNames.push('headers');
+  if (saved.httpSecrets?.body !== undefined && edited.httpSecrets?.body !== undefined)
+    secretNames.push('request body');
   if (hasSavedUrlSecret(saved.config.url, edited.config.url)) secretNames.push('URL token');
   return secretNames.length === 0 ? null : { savedOrigin, origin, secretNames };
 }

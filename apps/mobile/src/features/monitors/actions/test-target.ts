@@ -1,3 +1,4 @@
+import { createCheckCache } from '@uptime/checks/shared/check-cache';
 import { getUrlEndpoint } from '@uptime/core/endpoint';
 import { type CheckLocation, PHONE_LOCATION } from '@uptime/core/monitors/check-location';
 import type { CheckReport } from '@uptime/core/monitors/check-result';
@@ -5,6 +6,7 @@ import {
   canPinCertificate,
   type CheckConfig,
   type HttpSecrets,
+  type MonitorConfig,
   type TlsConfig,
 } from '@uptime/core/monitors/monitor-config';
 
@@ -12,36 +14,31 @@ import { checkTarget } from '../../../engine/checks/check-monitor';
 import { getNetworkReport } from '../../../engine/context/connectivity';
 import { testOnRelay } from '../../../engine/relay/run-relay-checks';
 import type { Services } from '../../../services/services';
-import type { MonitorTarget } from './target-schema';
-
-export interface TestReport extends CheckReport {
-  /** Set for an HTTPS URL that passed: "83 days left". */
-  certificateSummary?: string;
-}
 
 /** Returns a check of the certificate that `config` connects with, or null when it uses no TLS. */
-export function getCertificateConfig(config: MonitorTarget['config'] | undefined): TlsConfig | null {
+export function getCertificateConfig(config: MonitorConfig | undefined): TlsConfig | null {
   if (config?.type === 'tls') return config;
   if (!canPinCertificate(config) || !config.url.startsWith('https:')) return null;
   const { url, pinnedFingerprint } = config;
-  return { type: 'tls', ...getUrlEndpoint(url), certificateWarningDays: 0, pinnedFingerprint };
+  return {
+    type: 'tls',
+    ...getUrlEndpoint(url),
+    startTls: 'none',
+    certificateWarningDays: 0,
+    pinnedFingerprint,
+  };
 }
 
-/** Ignores the monitor's allowed networks, because the user asked for this check. */
+/** Ignores the monitor's allowed networks and the cached certificates, because the user asked for this check. */
 export async function testTarget(
   services: Services,
   config: CheckConfig,
   httpSecrets: HttpSecrets | null,
   signal: AbortSignal,
   location: CheckLocation = PHONE_LOCATION,
-): Promise<TestReport> {
+): Promise<CheckReport> {
   const offlineReport = getNetworkReport(null, await services.networkInfo.getNetworkState());
   if (offlineReport !== null) return offlineReport;
   if (location.kind === 'relay') return testOnRelay(services, { config, httpSecrets });
-
-  const report = await checkTarget(services, config, httpSecrets, signal);
-  const certificateConfig = getCertificateConfig(config);
-  if (config.type !== 'http' || certificateConfig === null || report.outcome !== 'up') return report;
-  const { outcome, summary } = await checkTarget(services, certificateConfig, null, signal);
-  return outcome === 'up' || outcome === 'degraded' ? { ...report, certificateSummary: summary } : report;
+  return checkTarget(services, config, httpSecrets, { signal, cache: createCheckCache() });
 }

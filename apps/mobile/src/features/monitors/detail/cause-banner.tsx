@@ -1,5 +1,4 @@
 import { MISSING_URL_REPORT } from '@uptime/checks/http/http-check';
-import { getUrlEndpoint } from '@uptime/core/endpoint';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { canPinCertificate } from '@uptime/core/monitors/monitor-config';
 import { router } from 'expo-router';
@@ -18,6 +17,7 @@ import { useAction } from '../../../hooks/use-action';
 import { useNetworkState } from '../../../hooks/use-network-state';
 import { useCheckAction } from '../../../hooks/use-refresh-action';
 import { useServices } from '../../../services/services-context';
+import { getCertificateConfig } from '../actions/test-target';
 
 function CertificateBanner({ monitor: { id, config, state } }: { monitor: Monitor }): ReactNode {
   const services = useServices();
@@ -28,8 +28,8 @@ function CertificateBanner({ monitor: { id, config, state } }: { monitor: Monito
     );
     await checkMonitorsNow(services, [id]);
   });
-  if (!canPinCertificate(config)) return null;
-  const { host, port } = config.type === 'http' ? getUrlEndpoint(config.url) : config;
+  const source = getCertificateConfig(config);
+  if (source === null) return null;
   return (
     <>
       <Banner
@@ -44,9 +44,7 @@ function CertificateBanner({ monitor: { id, config, state } }: { monitor: Monito
         action={{ label: 'Review certificate', onPress: () => setIsSheetVisible(true) }}
       />
       <TrustCertificateSheet
-        host={host}
-        port={port}
-        pinnedFingerprint={config.pinnedFingerprint}
+        {...source}
         isVisible={isSheetVisible}
         onClose={() => setIsSheetVisible(false)}
         onTrust={trustAction.run}
@@ -67,6 +65,7 @@ export function CauseBanner({ monitor }: { monitor: Monitor }): ReactNode {
 
   switch (monitor.state.cause) {
     case null:
+    case 'expiring':
     case 'relay_refused':
       return null;
     case 'offline':
@@ -80,6 +79,15 @@ export function CauseBanner({ monitor }: { monitor: Monitor }): ReactNode {
           icon={WifiOff}
           title="This network has no internet"
           message="If it has a sign-in page, sign in first."
+        />
+      );
+    case 'registry_unavailable':
+      return (
+        <Banner
+          {...retryProps}
+          icon={CircleQuestionMark}
+          title={monitor.state.detail}
+          message="This says nothing about the domain itself. The registry is asked again daily."
         />
       );
     case 'cancelled':

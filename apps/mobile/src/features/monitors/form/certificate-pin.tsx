@@ -22,9 +22,7 @@ export function PinSheet({ isVisible, onClose, onPinned }: PinSheetProps): React
   if (endpoint === null) return null;
   return (
     <TrustCertificateSheet
-      host={endpoint.host}
-      port={endpoint.port}
-      pinnedFingerprint={endpoint.pinnedFingerprint}
+      {...endpoint}
       isVisible={isVisible}
       onClose={onClose}
       onTrust={(fingerprint) => {

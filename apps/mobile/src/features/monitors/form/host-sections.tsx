@@ -1,10 +1,14 @@
 import { HTTPS_PORT } from '@uptime/core/endpoint';
+import { getStartTlsMode } from '@uptime/core/monitors/monitor-config';
 import type { ReactNode } from 'react';
 
 import { FormTextField } from '../../../components/form-text-field';
+import { type SelectOption, SelectRow } from '../../../components/select-row';
+import type { MonitorFormValues } from '../actions/form-values';
 import { PinRow } from './certificate-pin';
 import { AddressField, LatencyThresholdField, SuggestedNameField } from './common-fields';
 import type { TypeSection } from './type-section';
+import { useField, useParsedTarget } from './use-monitor-form';
 
 function TcpRows(): ReactNode {
   return (
@@ -51,7 +55,43 @@ function TlsRows(): ReactNode {
   );
 }
 
+const START_TLS_OPTIONS: SelectOption<MonitorFormValues['startTls']>[] = [
+  { value: 'auto', label: 'By port', description: 'SMTP on 25, 587 and 2525, and IMAP on 143' },
+  { value: 'smtp', label: 'SMTP' },
+  { value: 'imap', label: 'IMAP' },
+  { value: 'none', label: 'Off', description: 'TLS from the start, as on 443, 465 and 993' },
+];
+
+function TlsAdvancedRows(): ReactNode {
+  const { value, onChange } = useField('startTls');
+  const config = useParsedTarget()?.config;
+  const mode = value === 'auto' && config?.type === 'tls' ? getStartTlsMode(config) : 'none';
+  return (
+    <>
+      <SelectRow
+        title="STARTTLS"
+        subtitle={mode === 'none' ? undefined : `This port uses ${mode.toUpperCase()}`}
+        options={START_TLS_OPTIONS}
+        value={value}
+        onChange={onChange}
+      />
+      <FormTextField
+        name="serverName"
+        kind="address"
+        label="Server name"
+        placeholder="Same as the host"
+        hint="The name that the certificate must have, if you connect to another address"
+      />
+      <PinRow />
+    </>
+  );
+}
+
 export const TLS_SECTION: TypeSection = {
   Rows: TlsRows,
-  advanced: { summary: 'Self-signed certificate', fieldNames: ['pin'], Rows: PinRow },
+  advanced: {
+    summary: 'STARTTLS, server name, self-signed certificate',
+    fieldNames: ['startTls', 'serverName', 'pin'],
+    Rows: TlsAdvancedRows,
+  },
 };

@@ -1,16 +1,23 @@
 import { formatExpectedStatuses, parseExpectedStatuses } from '@uptime/checks/targets/expected-statuses';
 import { acceptValue } from '@uptime/checks/targets/parse-result';
-import { HTTP_METHODS } from '@uptime/core/monitors/monitor-config';
+import { DEFAULT_TIMEOUT_SEC, HTTP_METHODS } from '@uptime/core/monitors/monitor-config';
 import type { ParseResult } from '@uptime/core/user-error';
 import type { ReactNode } from 'react';
 
 import { FormTextField } from '../../../components/form-text-field';
 import { SelectRow } from '../../../components/select-row';
+import { SwitchRow } from '../../../components/switch-row';
+import {
+  BACKGROUND_RUN_SEC,
+  MAX_BACKGROUND_TIMEOUT_SEC,
+  MAX_CONFIRMED_TIMEOUT_SEC,
+} from '../../../engine/checks/background-budget';
 import { PinRow } from './certificate-pin';
 import { AddressField, LatencyThresholdField, SuggestedNameField } from './common-fields';
+import { JsonConditionRows } from './json-condition-rows';
 import { PresetRow } from './preset-row';
-import type { TypeSection } from './type-section';
-import { useField } from './use-monitor-form';
+import { RowHeading, type TypeSection } from './type-section';
+import { useField, useFormLocation } from './use-monitor-form';
 
 const STATUS_PRESETS = ['200–399', '200–299', '200', '300–399', '200–399, 401, 403'];
 const METHOD_OPTIONS = HTTP_METHODS.map((method) => ({ value: method, label: method }));
@@ -39,11 +46,10 @@ function HttpRows(): ReactNode {
   );
 }
 
-function HttpAdvancedRows(): ReactNode {
-  const { value, onChange } = useField('method');
+function ResponseRows(): ReactNode {
   return (
     <>
-      <SelectRow title="Method" options={METHOD_OPTIONS} value={value} onChange={onChange} />
+      <RowHeading title="Response" />
       <FormTextField
         name="keyword"
         kind="code"
@@ -51,7 +57,53 @@ function HttpAdvancedRows(): ReactNode {
         placeholder="None"
         hint="Down unless the response has exactly this text"
       />
+      <FormTextField name="forbiddenKeyword" kind="code" label="Must not contain" placeholder="None" />
+      <JsonConditionRows />
       <LatencyThresholdField />
+    </>
+  );
+}
+
+function describeBackgroundLimit(timeoutSec: number): string | undefined {
+  if (timeoutSec > MAX_BACKGROUND_TIMEOUT_SEC)
+    return `Too long for a background run, which can end after ${BACKGROUND_RUN_SEC} s. A server that hangs is noticed only while the app is open.`;
+  return timeoutSec > MAX_CONFIRMED_TIMEOUT_SEC
+    ? 'Too long to confirm in one background run. While the app is closed, a server that hangs alerts one run later.'
+    : undefined;
+}
+
+function TimeoutField(): ReactNode {
+  const timeoutSec = Number(useField('timeoutSec').value);
+  const isOnPhone = useFormLocation().kind === 'phone';
+  return (
+    <FormTextField
+      name="timeoutSec"
+      kind="number"
+      label="Timeout (seconds)"
+      placeholder={String(DEFAULT_TIMEOUT_SEC)}
+      hint={isOnPhone ? describeBackgroundLimit(timeoutSec) : undefined}
+    />
+  );
+}
+
+function RequestRows(): ReactNode {
+  const method = useField('method');
+  const redirects = useField('followsRedirects');
+  const hasBody = useField('body').value !== '';
+  return (
+    <>
+      <RowHeading title="Request" />
+      <SelectRow title="Method" options={METHOD_OPTIONS} value={method.value} onChange={method.onChange} />
+      {(hasBody || (method.value !== 'GET' && method.value !== 'HEAD')) && (
+        <FormTextField
+          name="body"
+          kind="code"
+          multiline
+          label="Body"
+          placeholder={'{"query": "{ health }"}'}
+          hint="JSON, XML, a form or text. Kept in the keychain."
+        />
+      )}
       <FormTextField
         name="headers"
         kind="code"
@@ -62,6 +114,24 @@ function HttpAdvancedRows(): ReactNode {
       />
       <FormTextField name="username" kind="code" label="Basic auth user" placeholder="None" hasNextField />
       <FormTextField name="password" kind="secret" label="Basic auth password" placeholder="None" />
+      <TimeoutField />
+      <SwitchRow title="Follow redirects" isOn={redirects.value} onChange={redirects.onChange} />
+    </>
+  );
+}
+
+function HttpAdvancedRows(): ReactNode {
+  return (
+    <>
+      <ResponseRows />
+      <RequestRows />
+      <RowHeading title="Certificate" />
+      <FormTextField
+        name="certificateWarningDays"
+        kind="number"
+        label="Warn this many days before expiry"
+        placeholder="No warning"
+      />
       <PinRow />
     </>
   );
@@ -70,8 +140,22 @@ function HttpAdvancedRows(): ReactNode {
 export const HTTP_SECTION: TypeSection = {
   Rows: HttpRows,
   advanced: {
-    summary: 'Method, keyword, slow responses, headers, sign-in, certificate',
-    fieldNames: ['method', 'keyword', 'latencyThresholdMs', 'headers', 'username', 'password', 'pin'],
+    summary: 'Keywords, JSON conditions, request, timeout, certificate',
+    fieldNames: [
+      'keyword',
+      'forbiddenKeyword',
+      'jsonConditions',
+      'latencyThresholdMs',
+      'method',
+      'body',
+      'headers',
+      'username',
+      'password',
+      'timeoutSec',
+      'followsRedirects',
+      'certificateWarningDays',
+      'pin',
+    ],
     Rows: HttpAdvancedRows,
   },
 };

@@ -1,4 +1,5 @@
 import type { CheckLocation } from '@uptime/core/monitors/check-location';
+import type { CheckReport } from '@uptime/core/monitors/check-result';
 import { isCheckConfig } from '@uptime/core/monitors/monitor-config';
 import CirclePlay from 'lucide-react-native/icons/circle-play';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
@@ -7,22 +8,20 @@ import { useFormContext } from 'react-hook-form';
 
 import { Banner } from '../../../components/banner';
 import { Button } from '../../../components/button';
-import { STATUS_APPEARANCE } from '../../../components/status-appearance';
 import { useServices } from '../../../services/services-context';
 import type { ParsedMonitor } from '../actions/form-schema';
 import type { MonitorFormValues } from '../actions/form-values';
 import type { MonitorTarget } from '../actions/target-schema';
-import { type TestReport, testTarget } from '../actions/test-target';
+import { testTarget } from '../actions/test-target';
 import { PinSheet } from './certificate-pin';
+import { TestReportView } from './test-report';
 import { useFormLocation, useParsedTarget } from './use-monitor-form';
 import type { ConfirmTarget } from './use-form-consent';
-
-const MAX_TITLE_LENGTH = 32;
 
 interface TargetTest {
   targetKey: string;
   /** Null while the test runs. */
-  report: TestReport | null;
+  report: CheckReport | null;
 }
 
 function getTargetKey({ config, httpSecrets }: MonitorTarget, { kind }: CheckLocation): string {
@@ -58,21 +57,12 @@ function useTargetTest(confirmTarget: ConfirmTarget): { test: TargetTest | null;
   return { test: isCurrent ? lastTest : null, startTest };
 }
 
-function getReportTexts({ outcome, summary, detail, certificateSummary }: TestReport): {
-  title: string;
-  message?: string;
-} {
-  if (outcome === 'down') return { title: 'The test failed', message: `${detail}. You can still save.` };
-  if (certificateSummary !== undefined)
-    return { title: detail, message: `Certificate valid, ${certificateSummary}` };
-  return detail.length > MAX_TITLE_LENGTH ? { title: summary, message: detail } : { title: detail };
-}
-
 /** Tests only on request, because a partly typed host must not receive the credentials. */
 export function TestBanner({ confirmTarget }: { confirmTarget: ConfirmTarget }): ReactNode {
   const { systemLinks } = useServices();
   const { test, startTest } = useTargetTest(confirmTarget);
   const location = useFormLocation();
+  const target = useParsedTarget();
   const [isPinSheetOpen, setIsPinSheetOpen] = useState(false);
   const report = test?.report;
   const canPin = report?.cause === 'certificate_untrusted' || report?.cause === 'certificate_mismatch';
@@ -81,12 +71,8 @@ export function TestBanner({ confirmTarget }: { confirmTarget: ConfirmTarget }):
 
   return (
     <>
-      {report ? (
-        <Banner
-          {...STATUS_APPEARANCE[report.outcome]}
-          {...getReportTexts(report)}
-          action={{ label: 'Test again', onPress: startTest }}
-        />
+      {report && target ? (
+        <TestReportView report={report} config={target.config} onRetest={startTest} />
       ) : (
         <Banner
           tone="neutral"

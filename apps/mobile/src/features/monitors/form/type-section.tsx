@@ -1,11 +1,15 @@
+import { isSameJson } from '@uptime/core/edits';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
 import ChevronUp from 'lucide-react-native/icons/chevron-up';
 import { type ComponentType, type ReactNode, useState } from 'react';
 import { useFormContext, useFormState } from 'react-hook-form';
+import { StyleSheet } from 'react-native';
 
-import { RowCard } from '../../../components/card';
+import { AppText } from '../../../components/app-text';
+import { RowCard, RowFrame } from '../../../components/card';
 import { Icon } from '../../../components/icon';
 import { ListRow } from '../../../components/list-row';
+import { useColors } from '../../../theme/use-colors';
 import { createFormValues, type MonitorFormValues } from '../actions/form-values';
 
 export interface AdvancedOptions {
@@ -24,7 +28,7 @@ export interface TypeSection {
 
 function hasCustomValue(values: MonitorFormValues, fieldNames: AdvancedOptions['fieldNames']): boolean {
   const defaultValues = createFormValues(values.type, values.timeZone);
-  return fieldNames.some((name) => values[name] !== defaultValues[name]);
+  return fieldNames.some((name) => !isSameJson(values[name], defaultValues[name]));
 }
 
 export function AdvancedCard({ summary, fieldNames, Rows }: AdvancedOptions): ReactNode {
@@ -47,3 +51,16 @@ export function AdvancedCard({ summary, fieldNames, Rows }: AdvancedOptions): Re
     </RowCard>
   );
 }
+
+/** Starts a group of rows inside "Advanced". */
+export function RowHeading({ title }: { title: string }): ReactNode {
+  return (
+    <RowFrame style={[styles.heading, { backgroundColor: useColors().surfaceVariant }]}>
+      <AppText role="heading" variant="captionStrong" color="onSurfaceVariant">
+        {title}
+      </AppText>
+    </RowFrame>
+  );
+}
+
+const styles = StyleSheet.create({ heading: { paddingHorizontal: 16, paddingVertical: 8 } });
