@@ -11,6 +11,7 @@ import { addUnknownStatus } from './migrations/0007-unknown-status';
 import { addLargeResponseFlag } from './migrations/0008-large-responses';
 import { createCheckTables } from './migrations/0009-checks';
 import { createContactTables } from './migrations/0010-contacts';
+import { createServerReportTable } from './migrations/0011-server-reports';
 import { addOutageTimes } from './migrations/0012-outage-times';
 
 const MIGRATIONS: Record<string, Migration> = {
@@ -24,6 +25,7 @@ const MIGRATIONS: Record<string, Migration> = {
   '0008-large-responses': { up: addLargeResponseFlag },
   '0009-checks': { up: createCheckTables },
   '0010-contacts': { up: createContactTables },
+  '0011-server-reports': { up: createServerReportTable },
   '0012-outage-times': { up: addOutageTimes },
 };
 
