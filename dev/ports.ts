@@ -1,7 +1,7 @@
 export const DEFAULT_PREVIEW_PORT = 8082;
 
 export type DevPorts = Record<
-  'preview' | 'bridge' | 'relay' | 'push' | 'providers' | 'http' | 'https' | 'dns' | 'ssh',
+  'preview' | 'bridge' | 'relay' | 'push' | 'providers' | 'http' | 'https' | 'dns' | 'ssh' | 'contact',
   number
 >;
 
@@ -17,5 +17,6 @@ export function getDevPorts(preview: number): DevPorts {
     https: preview + 6,
     dns: preview + 7,
     ssh: preview + 8,
+    contact: preview + 9,
   };
 }

@@ -1,11 +1,16 @@
 import { DAY_MS } from '@uptime/core/time';
 
 import type { DevPorts } from './ports';
+import { getSampleUrl } from './relay/sample-network';
+import { startContactReceiver } from './servers/contact-receiver';
 import { startFakeProviders } from './servers/providers/fake-providers';
 import { startSampleSshServer } from './servers/ssh/sample-ssh-server';
 import { generateCertificate } from './servers/targets/certificates';
 import { startDnsServer } from './servers/targets/dns-server';
 import { type HttpHandler, startHttpServer } from './servers/targets/http-server';
+
+// Three times as often as a real cron, so that the effect of a change shows sooner.
+const CRON_INTERVAL_MS = 20_000;
 
 const respondWithRequestedStatus: HttpHandler = ({ path }, response) => {
   const status = Number(/^\/status\/([2-5]\d\d)$/.exec(path)?.[1] ?? 200);
@@ -26,12 +31,15 @@ export async function startSampleTargets(ports: DevPorts): Promise<Record<string
     records: [{ type: 'A', name: 'nas.home.arpa', data: '192.0.2.10' }],
   });
   const ssh = await startSampleSshServer({ port: ports.ssh });
+  setInterval(() => void ssh.fakeHost.runCron(), CRON_INTERVAL_MS).unref();
   const providers = await startFakeProviders({ port: ports.providers });
+  const contactReceiver = await startContactReceiver(ports.contact);
   return {
     'Sample HTTP': `${http.url} (/status/503 fails)`,
     'Sample HTTPS': `${https.url} (self-signed)`,
     'Sample DNS': `${dns.host}:${dns.port} (resolves nas.home.arpa)`,
     'Sample SSH': `${ssh.username}@${ssh.host}:${ssh.port} (password: ${ssh.password})`,
+    'Sample contact': `${getSampleUrl(contactReceiver.url, 'hooks.example.com')}/alerts (messages at ${contactReceiver.url})`,
     'Fake providers': `${providers.url} (keys in docs/providers.md)`,
   };
 }

@@ -1,10 +1,11 @@
 // Anyone can register and name any public URL, so these limits keep the relay from being used to flood a host.
 import type { ContactTarget } from '@uptime/core/contacts/contact';
 import { getUrlEndpoint } from '@uptime/core/endpoint';
-import { MINUTE_MS } from '@uptime/core/time';
+import { getBucketStart, MINUTE_MS } from '@uptime/core/time';
 
-import { countRequest } from '../database/contacts';
+import { addToCounter } from '../database/rate-counters';
 import { hashToken } from '../encoding/hash';
+import { normalizeHost } from '../runtime/blocked-hosts';
 import type { RelayContext } from '../runtime/context';
 
 export const MAX_TESTS_PER_MINUTE = 5;
@@ -14,13 +15,15 @@ export const MAX_HOST_MESSAGES_PER_MINUTE = 300;
 const SHARED_SERVICE_HOSTS = ['ntfy.sh', 'hooks.slack.com', 'discord.com', 'discordapp.com'];
 
 /** Resolves with the time at which to try again, or with null when the request may be sent. */
-function countInWindow(
+async function countInWindow(
   { database, clock }: RelayContext,
   key: string,
   maxCount: number,
 ): Promise<number | null> {
+  const now = clock.now();
   // The hash keeps a part of the secret URL out of the table.
-  return countRequest(database, { key: hashToken(key), maxCount, windowMs: MINUTE_MS }, clock.now());
+  const count = await addToCounter(database, `contact ${hashToken(key)}`, 1, MINUTE_MS, now);
+  return count > maxCount ? getBucketStart(now, MINUTE_MS) + MINUTE_MS : null;
 }
 
 /** Limits the messages of one device to one host, and those of all devices. Resolves like `countInWindow`. */
@@ -29,7 +32,7 @@ export async function countMessage(
   deviceId: number,
   target: ContactTarget,
 ): Promise<number | null> {
-  const host = getUrlEndpoint(target.url).host.replace(/\.$/, '');
+  const host = normalizeHost(getUrlEndpoint(target.url).host);
   const retryAt = await countInWindow(context, `device ${deviceId} ${host}`, MAX_DEVICE_MESSAGES_PER_MINUTE);
   if (retryAt !== null || SHARED_SERVICE_HOSTS.includes(host)) return retryAt;
   return countInWindow(context, `host ${host}`, MAX_HOST_MESSAGES_PER_MINUTE);

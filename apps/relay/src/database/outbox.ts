@@ -4,6 +4,7 @@ import type { Receipt } from '@uptime/core/relay/incidents';
 import { type RawBuilder, sql } from 'kysely';
 
 import { writeRows } from './bulk-rows';
+import { writeWithoutDeadlock } from './row-locks';
 import type { Database, DeviceRow, IntegrationKey, OutboxRow } from './schema';
 
 export interface DeviceAlert {
@@ -80,8 +81,31 @@ export function claimRetries(
   return leaseAlerts(database, idQuery, leaseEndAt);
 }
 
-function buildIdList(rows: readonly OutboxRow[]): RawBuilder<number> {
-  return sql<number>`ANY(${rows.map(({ id }) => id)})`;
+/** Runs `statement`, an UPDATE or DELETE without its WHERE clause, for `rows`. */
+async function writeAlerts(
+  database: Database,
+  rows: readonly Pick<OutboxRow, 'id'>[],
+  statement: RawBuilder<unknown>,
+): Promise<void> {
+  await writeWithoutDeadlock(
+    'outbox',
+    rows.map(({ id }) => id),
+    (idCondition) =>
+      sql<Pick<OutboxRow, 'id'>>`${statement} WHERE ${idCondition} RETURNING id`.execute(database),
+  );
+}
+
+/** Locks in the order of the ids, as `mergeLaterAlerts` does. `transaction` must hold the device's lock. */
+async function cancelMatchingAlerts(
+  transaction: Database,
+  deviceId: number,
+  condition: RawBuilder<unknown>,
+): Promise<void> {
+  await sql`
+    DELETE FROM outbox WHERE id = ANY(ARRAY(
+      SELECT id FROM outbox WHERE device_id = ${deviceId} AND ${condition} ORDER BY id FOR UPDATE
+    ))
+  `.execute(transaction);
 }
 
 /** Ends the lease of `rows` without counting a failure. */
@@ -90,8 +114,7 @@ export async function releaseAlerts(
   rows: readonly OutboxRow[],
   dueAt: number,
 ): Promise<void> {
-  if (rows.length === 0) return;
-  await database.updateTable('outbox').set({ dueAt }).where('id', '=', buildIdList(rows)).execute();
+  await writeAlerts(database, rows, sql`UPDATE outbox SET due_at = ${dueAt}`);
 }
 
 /** A held alert starts its retries and its lifetime over, which also takes it out of its device's backlog. */
@@ -113,13 +136,15 @@ export async function scheduleRetries(
   rows: readonly OutboxRow[],
   dueAt: number,
 ): Promise<void> {
-  await sql`
-    UPDATE outbox SET due_at = ${dueAt}, failure_count = failure_count + 1 WHERE id = ${buildIdList(rows)}
-  `.execute(database);
+  await writeAlerts(
+    database,
+    rows,
+    sql`UPDATE outbox SET due_at = ${dueAt}, failure_count = failure_count + 1`,
+  );
 }
 
 export async function deleteAlerts(database: Database, rows: readonly OutboxRow[]): Promise<void> {
-  await database.deleteFrom('outbox').where('id', '=', buildIdList(rows)).execute();
+  await writeAlerts(database, rows, sql`DELETE FROM outbox`);
 }
 
 /** Returns the deleted rows. A row into which a later alert was merged has another `createdAt`, and remains. */
@@ -130,12 +155,15 @@ export async function deleteShownAlerts(
 ): Promise<OutboxRow[]> {
   const collapseIds = receipts.map(({ collapseId }) => collapseId);
   const creationTimes = receipts.map(({ undeliveredAt }) => undeliveredAt);
-  const { rows } = await sql<OutboxRow>`
-    DELETE FROM outbox WHERE device_id = ${deviceId} AND failure_count > 0
-      AND (collapse_id, created_at) IN (SELECT * FROM unnest(${collapseIds}::text[], ${creationTimes}::bigint[]))
-    RETURNING *
-  `.execute(database);
-  return rows;
+  const isShown = sql`device_id = ${deviceId} AND failure_count > 0
+    AND (collapse_id, created_at) IN (SELECT * FROM unnest(${collapseIds}::text[], ${creationTimes}::bigint[]))`;
+  const { rows } = await sql<Pick<OutboxRow, 'id'>>`SELECT id FROM outbox WHERE ${isShown}`.execute(database);
+  return writeWithoutDeadlock(
+    'outbox',
+    rows.map(({ id }) => id),
+    (idCondition) =>
+      sql<OutboxRow>`DELETE FROM outbox WHERE ${idCondition} AND ${isShown} RETURNING *`.execute(database),
+  );
 }
 
 /** Merges the alerts that wait behind a row into it, and returns the result. Returns null when it was deleted. */
@@ -180,11 +208,19 @@ export async function silenceBacklog(
   minFailureCount: number,
 ): Promise<void> {
   const urgencies = URGENCIES_DESCENDING.slice(URGENCIES_DESCENDING.indexOf(alert.urgency));
-  await sql`
-    UPDATE outbox SET alert = alert || '{"urgency": "passive"}'
-    WHERE device_id = ${deviceId} AND failure_count >= ${minFailureCount}
-      AND alert ->> 'urgency' = ANY(${urgencies}) AND alert ->> 'urgency' <> 'passive'
-  `.execute(database);
+  const isSilenced = sql`device_id = ${deviceId} AND failure_count >= ${minFailureCount}
+    AND alert ->> 'urgency' = ANY(${urgencies}) AND alert ->> 'urgency' <> 'passive'`;
+  const { rows } = await sql<Pick<OutboxRow, 'id'>>`SELECT id FROM outbox WHERE ${isSilenced}`.execute(
+    database,
+  );
+  await writeWithoutDeadlock(
+    'outbox',
+    rows.map(({ id }) => id),
+    (idCondition) =>
+      sql<Pick<OutboxRow, 'id'>>`
+      UPDATE outbox SET alert = alert || '{"urgency": "passive"}' WHERE ${idCondition} AND ${isSilenced} RETURNING id
+    `.execute(database),
+  );
 }
 
 /** Keeps recoveries, because the phone may go on monitoring the integration and never sends them itself. */
@@ -192,10 +228,9 @@ export async function cancelIntegrationAlerts(
   transaction: Database,
   { deviceId, id }: IntegrationKey,
 ): Promise<void> {
-  await sql`
-    DELETE FROM outbox WHERE device_id = ${deviceId} AND alert #>> '{data,integrationId}' = ${id}
-      AND (alert -> 'hasIncidentActions' = 'true' OR alert #> '{data,incidentId}' IS NULL)
-  `.execute(transaction);
+  const condition = sql`alert #>> '{data,integrationId}' = ${id}
+    AND (alert -> 'hasIncidentActions' = 'true' OR alert #> '{data,incidentId}' IS NULL)`;
+  await cancelMatchingAlerts(transaction, deviceId, condition);
 }
 
 /** Keeps recoveries, because the incidents of a flapping monitor share a collapse id. */
@@ -205,10 +240,8 @@ export async function cancelFailureAlerts(
   collapseIds: readonly string[],
 ): Promise<void> {
   if (collapseIds.length === 0) return;
-  await sql`
-    DELETE FROM outbox
-    WHERE device_id = ${deviceId} AND collapse_id = ANY(${collapseIds}) AND alert -> 'hasIncidentActions' = 'true'
-  `.execute(transaction);
+  const condition = sql`collapse_id = ANY(${collapseIds}) AND alert -> 'hasIncidentActions' = 'true'`;
+  await cancelMatchingAlerts(transaction, deviceId, condition);
 }
 
 export async function cancelAlerts(
@@ -217,9 +250,5 @@ export async function cancelAlerts(
   collapseIds: readonly string[],
 ): Promise<void> {
   if (collapseIds.length === 0) return;
-  await transaction
-    .deleteFrom('outbox')
-    .where('deviceId', '=', deviceId)
-    .where('collapseId', '=', sql<string>`ANY(${collapseIds})`)
-    .execute();
+  await cancelMatchingAlerts(transaction, deviceId, sql`collapse_id = ANY(${collapseIds})`);
 }

@@ -17,8 +17,6 @@ export interface EvaluatedIncidents {
   incidents: readonly Incident[];
   /** The unresolved incidents, linked ones included. */
   unresolvedById: ReadonlyMap<string, Incident>;
-  /** The result of `indexRelatedIncidents`. */
-  relatedById: ReadonlyMap<string, Incident[]>;
   policies: AlertPolicies;
 }
 
@@ -35,7 +33,7 @@ function groupMembersByRoot(incidents: readonly Incident[]): Map<string, Inciden
 
 export function evaluateContacts(
   snapshot: DeviceSnapshot,
-  { incidents, unresolvedById, relatedById, policies }: EvaluatedIncidents,
+  { incidents, unresolvedById, policies }: EvaluatedIncidents,
   now: number,
 ): ContactEvaluation {
   const evaluation: ContactEvaluation = { messages: [], progressById: new Map() };
@@ -49,12 +47,10 @@ export function evaluateContacts(
     const members = membersByRootId.get(root.id) ?? [];
     // A new group incident continues the progress of its first member.
     const [stored] = [root, ...members].flatMap(({ id }) => storedProgressById.get(id) ?? []);
-    const causes = members.flatMap(({ causeIncidentId }) => unresolvedById.get(causeIncidentId ?? '') ?? []);
-    const linkedIncidents = [...causes, ...(relatedById.get(root.id) ?? [])];
     const input = {
       root,
       members,
-      incidentsById: new Map(linkedIncidents.map((incident) => [incident.id, incident])),
+      incidentsById: unresolvedById,
       policies,
       isPushUndelivered: stored?.isPushUndelivered ?? false,
       now,

@@ -159,11 +159,7 @@ export function evaluateIncidents(snapshot: DeviceSnapshot, now: number): Incide
       ? []
       : [...changedMonitorIds, ...snapshot.transitions.map(({ monitorId }) => monitorId)];
   const incidents = results.map(({ incident }) => incident);
-  const contacts = evaluateContacts(
-    snapshot,
-    { incidents, unresolvedById: attributedById, relatedById, policies },
-    now,
-  );
+  const contacts = evaluateContacts(snapshot, { incidents, unresolvedById: attributedById, policies }, now);
   const changedRows = results.flatMap(({ incident, dueAt: alertDueAt }) => {
     const stored = storedById.get(incident.id);
     const contactProgress = contacts.progressById.get(incident.id) ?? null;

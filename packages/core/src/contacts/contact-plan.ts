@@ -46,7 +46,7 @@ export interface ContactPlanInput {
   root: Incident;
   /** The unresolved members of `root`, and those that ended since the previous call. */
   members: readonly Incident[];
-  /** The unresolved incidents, as `applyDependencies` returns them: at least the causes and dependents of `members`. */
+  /** The unresolved incidents, as `applyDependencies` returns them: at least those of the group, causes and dependents. */
   incidentsById: ReadonlyMap<string, Incident>;
   policies: AlertPolicies;
   /** True when a push of `root` was not delivered since the previous call. It ends every contact's delay. */
@@ -191,11 +191,17 @@ function buildEndMessage(
   state: NotifiedState,
   input: ContactPlanInput,
 ): ContactMessage {
-  const { root, members, now } = input;
-  if (state.monitorIds.length > 0) {
-    const hasRootRecovered = root.resolvedAt !== null && root.closeReason === null;
-    const text = buildRecoveryAlert(root, now, listSubjectNames(state, hasRootRecovered, input));
-    return buildMessage('recovered', text, state, input);
+  const { root, members, incidentsById, now } = input;
+  // A member that fails again after an acknowledgement has an incident of its own.
+  const groupFailures = [...incidentsById.values()].filter(
+    ({ groupId }) => groupId !== null && groupId === root.groupId,
+  );
+  const failingIds = new Set(groupFailures.map(({ monitorId }) => monitorId));
+  const recovered = { ...state, monitorIds: state.monitorIds.filter((id) => !failingIds.has(id)) };
+  if (recovered.monitorIds.length > 0) {
+    const isGroupUp = groupFailures.length === 0 && root.closeReason === null;
+    const text = buildRecoveryAlert(root, now, listSubjectNames(recovered, isGroupUp, input));
+    return buildMessage('recovered', text, recovered, input);
   }
   const closeReason = members.find((member) => member.closeReason !== null)?.closeReason ?? 'removed';
   const name = formatNameList(listSubjectNames(previous, root.resolvedAt !== null, input));
