@@ -3,6 +3,7 @@ import { stripVTControlCharacters } from 'node:util';
 import type { ServerChannel } from 'ssh2';
 
 import type { FakeDocker } from './fake-docker';
+import { type FakeHost, runHostCommand } from './fake-host';
 
 const PROMPT = '\x1b[32mops@db-01\x1b[0m:\x1b[34m~\x1b[0m$ ';
 const CTRL_C = '\x03';
@@ -12,15 +13,14 @@ const BACKSPACE = '\x7f';
 const FIXED_OUTPUTS = new Map([
   ['', ''],
   ['clear', '\x1b[H\x1b[2J'],
-  ['df', 'Filesystem      Size  Used Avail Use%\n/dev/nvme0n1p2  468G  454G   14G  97%\n'],
-  ['help', 'Commands: clear df docker echo exit hostname ls uptime whoami\n'],
+  ['help', 'Commands: clear cron df docker echo exit fill hostname ls uptime whoami\n'],
   ['hostname', 'db-01\n'],
   ['ls', '\x1b[1;34mbackups\x1b[0m  compose.yaml  \x1b[1;32mdeploy.sh\x1b[0m\n'],
   ['uptime', 'up 41 days, load average: 0.92, 1.14, 1.08\n'],
   ['whoami', 'ops\n'],
 ]);
 
-function getCommandOutput(line: string, docker: FakeDocker): string {
+function getCommandOutput(line: string, docker: FakeDocker, host: FakeHost): string {
   const words = line.trim().split(/\s+/);
   const [program = '', ...parameters] = words;
   if (program === 'echo') return `${parameters.join(' ')}\n`;
@@ -28,17 +28,17 @@ function getCommandOutput(line: string, docker: FakeDocker): string {
     const { stdout, stderr } = docker.runCommand(words);
     return stdout + stderr;
   }
-  return FIXED_OUTPUTS.get(program) ?? `${program}: command not found\n`;
+  return runHostCommand(host, words) ?? FIXED_OUTPUTS.get(program) ?? `${program}: command not found\n`;
 }
 
 /** A line editor with fixed answers. It never starts a process. */
-export function runFakeShell(channel: ServerChannel, docker: FakeDocker): void {
+export function runFakeShell(channel: ServerChannel, docker: FakeDocker, host: FakeHost): void {
   const lineCharacters: string[] = [];
   const writeText = (text: string) => channel.write(text.replaceAll('\n', '\r\n'));
 
   function submitLine(line: string): void {
     if (line.trim() !== 'exit') {
-      writeText(`\n${getCommandOutput(line, docker)}${PROMPT}`);
+      writeText(`\n${getCommandOutput(line, docker, host)}${PROMPT}`);
       return;
     }
     channel.exit(0);

@@ -1,6 +1,5 @@
 import { createHash } from 'node:crypto';
 
-import { SECTION_MARKER } from '@uptime/host/diagnostics/sections';
 import { SCRIPT_END } from '@uptime/host/run-script';
 import { generateKeyPair, importKeyPair } from '@uptime/ssh/key-pair';
 import { formatKeyFile } from '@uptime/ssh/keys/key-file';
@@ -11,6 +10,7 @@ import { type Connection, Server, type ServerChannel, type Session, utils } from
 import type { RestartableServer } from '../targets/loopback-server';
 import { startTcpServer } from '../targets/tcp-server';
 import { type ContainerMode, createFakeDocker, type FakeDocker } from './fake-docker';
+import { createFakeHost, type FakeHost } from './fake-host';
 import { runFakeShell } from './fake-shell';
 import {
   type AuthenticationAttempt,
@@ -20,7 +20,6 @@ import {
   SAMPLE_PASSWORD,
   SAMPLE_USERNAME,
 } from './sample-authentication';
-import { formatDiagnosticsOutput, SAMPLE_SECTIONS } from './sample-diagnostics';
 import { enableForwarding } from './sample-forwarding';
 
 export interface SampleSshServerOptions {
@@ -42,6 +41,7 @@ export interface SampleSshServer extends RestartableServer {
   username: string;
   password: string;
   authenticationAttempts: readonly AuthenticationAttempt[];
+  fakeHost: FakeHost;
   getHostKey(): HostKey;
   /** Later connections see a new random host key. */
   replaceHostKey(): void;
@@ -57,38 +57,41 @@ const HOST_KEY_SEED = createHash('sha256').update('Uptime Console sample host ke
 
 /** Recognizes the app's scripts by their text. Nothing is executed. */
 function getScriptResult(script: string, docker: FakeDocker): CommandResult {
-  if (script.includes(SECTION_MARKER))
-    return { stdout: formatDiagnosticsOutput(SAMPLE_SECTIONS), stderr: '', exitStatus: 0 };
   const [, command, redirection] = /^((?:docker|podman) .*?)( 2>&1)?$/m.exec(script) ?? [];
   if (!command) return { stdout: '', stderr: 'sh: command not found\n', exitStatus: 127 };
   const result = docker.runCommand(command.split(' '));
   return redirection ? { ...result, stdout: result.stdout + result.stderr, stderr: '' } : result;
 }
 
-function handleCommand(channel: ServerChannel, command: string, docker: FakeDocker): void {
+function handleCommand(channel: ServerChannel, command: string, docker: FakeDocker, host: FakeHost): void {
   let stdin = '';
-  function sendResult(): void {
+  let isAnswered = false;
+  async function sendResult(): Promise<void> {
+    if (isAnswered) return;
+    isAnswered = true;
+    const script = command === 'sh -s' ? stdin : command;
+    const { stdout, stderr, exitStatus } = (await host.runScript(script)) ?? getScriptResult(script, docker);
     if (!channel.writable) return;
-    const { stdout, stderr, exitStatus } = getScriptResult(command === 'sh -s' ? stdin : command, docker);
     channel.stderr.write(stderr);
     channel.exit(exitStatus ?? 1);
     channel.end(stdout);
   }
-  channel.setEncoding('utf8').on('end', sendResult);
+  channel.setEncoding('utf8').on('end', () => void sendResult());
   channel.on('data', (text: string) => {
     stdin += text;
-    if (stdin.endsWith(SCRIPT_END)) sendResult();
+    if (stdin.endsWith(SCRIPT_END)) void sendResult();
   });
 }
 
-function handleSession(session: Session, docker: FakeDocker): void {
+function handleSession(session: Session, docker: FakeDocker, host: FakeHost): void {
   session.on('pty', (accept) => accept());
-  session.on('shell', (accept) => runFakeShell(accept(), docker));
-  session.on('exec', (accept, _reject, { command }) => handleCommand(accept(), command, docker));
+  session.on('shell', (accept) => runFakeShell(accept(), docker, host));
+  session.on('exec', (accept, _reject, { command }) => handleCommand(accept(), command, docker, host));
 }
 
 export async function startSampleSshServer(options: SampleSshServerOptions = {}): Promise<SampleSshServer> {
   const docker = createFakeDocker();
+  const fakeHost = createFakeHost(docker);
   const authentication: AuthenticationState = {
     methods: options.authenticationMethods ?? ['publickey', 'password', 'keyboard-interactive'],
     passwordPrompt: options.passwordPrompt ?? 'Password: ',
@@ -108,7 +111,7 @@ export async function startSampleSshServer(options: SampleSshServerOptions = {})
     const handleAuthentication = createAuthenticationHandler(authentication);
     connection.on('authentication', (context) => void approval.then(() => handleAuthentication(context)));
     enableForwarding(connection, forwardedPorts);
-    connection.on('session', (accept) => handleSession(accept(), docker));
+    connection.on('session', (accept) => handleSession(accept(), docker, fakeHost));
     // ssh2 reports a client that leaves during the handshake as an error.
     connection.on('error', () => connection.end());
   }
@@ -127,6 +130,7 @@ export async function startSampleSshServer(options: SampleSshServerOptions = {})
 
   return {
     ...server,
+    fakeHost,
     approveLogins,
     allowForwarding: (port) => void forwardedPorts.add(port),
     username: SAMPLE_USERNAME,

@@ -1,6 +1,6 @@
 import type { CheckLocation, LocatedMonitor } from '@uptime/core/monitors/check-location';
 import type { Monitor } from '@uptime/core/monitors/monitor';
-import { isCheckConfig, type MonitorConfig } from '@uptime/core/monitors/monitor-config';
+import { isCheckConfig, isReadingConfig, type MonitorConfig } from '@uptime/core/monitors/monitor-config';
 import { MAX_RELAY_CHECK_COUNT, MAX_RELAY_CHECK_COUNT_PER_HOST } from '@uptime/core/relay/limits';
 import { isUrlMasked, maskUrlSecrets } from '@uptime/core/url-secrets';
 
@@ -15,6 +15,14 @@ function findRelayProblem(config: MonitorConfig): string | null {
   return getHostScope(getCheckHost(config)) === 'public' ? null : 'The relay can’t reach a private address';
 }
 
+function findServerProblem(config: MonitorConfig): string | null {
+  if (isReadingConfig(config) || config.type === 'tcp' || config.type === 'ping') return null;
+  if (config.type !== 'http') return 'A server can’t run this type of check';
+  // Version 1 stored only the fingerprint, which curl cannot pin.
+  const lacksKeyPin = config.pinnedFingerprint !== null && config.publicKeyPin === undefined;
+  return lacksKeyPin ? 'Remove its trusted certificate, and trust it again for a server' : null;
+}
+
 /**
  * Returns why `location` cannot check `config`, in the user's words and without a period, or null when it can. It
  * reads only the target's text, so the relay can still refuse a name that resolves to a private address.
@@ -22,11 +30,12 @@ function findRelayProblem(config: MonitorConfig): string | null {
 export function findLocationProblem(config: MonitorConfig, location: CheckLocation): string | null {
   switch (location.kind) {
     case 'phone':
+      if (isReadingConfig(config)) return 'Only a watched server can report this';
       return isCheckConfig(config) ? null : 'This phone can’t run this type of check';
     case 'relay':
       return findRelayProblem(config);
     case 'server':
-      return null;
+      return findServerProblem(config);
   }
 }
 

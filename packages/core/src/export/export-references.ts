@@ -1,4 +1,6 @@
 import type { PhoneIncident } from '../alerting/incident';
+import { isReadingConfig } from '../monitors/monitor-config';
+import { isReportMonitor } from '../monitors/server-monitors';
 import { hasValidJumpChains } from '../servers/jump-chain';
 import type { Configuration, ExportContent } from './export-format';
 
@@ -40,6 +42,17 @@ export function hasValidIds({ formatVersion, exportedAt, ...rowsByTable }: Expor
   );
 }
 
+/** Each report monitor is the only one of a listed server, and each reading is taken on a server. */
+function hasValidLocations({ monitors, servers }: Configuration): boolean {
+  const serverIds = collectIds(servers);
+  const watchedIds = monitors.filter(isReportMonitor).map(({ checkLocation }) => checkLocation.serverId);
+  return (
+    new Set(watchedIds).size === watchedIds.length &&
+    watchedIds.every((id) => serverIds.has(id)) &&
+    monitors.every(({ config, checkLocation }) => checkLocation.kind === 'server' || !isReadingConfig(config))
+  );
+}
+
 export function hasRequiredReferences(
   configuration: Configuration,
   referencedMonitorIds: Set<string>,
@@ -49,6 +62,7 @@ export function hasRequiredReferences(
   return (
     monitors.length === configuration.monitors.length &&
     nfcTags.length === configuration.nfcTags.length &&
+    hasValidLocations(configuration) &&
     hasValidJumpChains(configuration.servers) &&
     [...referencedMonitorIds].every((id) => monitorIds.has(id))
   );

@@ -46,6 +46,8 @@ const httpConfigSchema = z.object({
   hasSecrets: z.boolean(),
   latencyThresholdMs: latencyThresholdSchema,
   pinnedFingerprint: fingerprintSchema.nullable(),
+  /** The base64 SHA-256 of the pinned certificate's public key, by which a server's curl pins it. */
+  publicKeyPin: z.base64().length(44).optional(),
   /** Counts the edits of the URL, so that two URLs with the same masked form give different configurations. */
   urlRevision: z.int().positive().optional(),
 });

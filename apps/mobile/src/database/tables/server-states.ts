@@ -1,9 +1,12 @@
-import type { Database } from '@nozbe/watermelondb';
+import { type Database, Q } from '@nozbe/watermelondb';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { isReportMonitor, type ReportMonitor } from '@uptime/core/monitors/server-monitors';
 import { createServerState, type ServerState } from '@uptime/core/servers/server-state';
 
 import { type LiveQuery, mapQuery, queryRows, queryRowsById } from '../live-query';
 import { JSON_TEXT, OPTIONAL_NUMBER, type Table } from '../table';
 import { type Change, putRow } from '../transaction';
+import { monitorsTable } from './monitors';
 import { queryServer } from './servers';
 
 export const serverStatesTable: Table<ServerState> = {
@@ -12,7 +15,8 @@ export const serverStatesTable: Table<ServerState> = {
     sshReading: JSON_TEXT,
     lastReport: JSON_TEXT,
     unreachableAt: OPTIONAL_NUMBER,
-    writtenScript: JSON_TEXT,
+    desiredScript: JSON_TEXT,
+    installedScript: JSON_TEXT,
   },
 };
 
@@ -24,6 +28,15 @@ export function queryServerStates(database: Database): LiveQuery<ServerState[]> 
 export function queryServerState(database: Database, serverId: string): LiveQuery<ServerState> {
   const query = queryRowsById(database, serverStatesTable, [serverId]);
   return mapQuery(query, ([state]) => state ?? createServerState(serverId));
+}
+
+/** Unlike a filter of all monitors, it does not notify for each result of a check on the phone. */
+export function queryServerLocatedMonitors(database: Database): LiveQuery<Monitor[]> {
+  return queryRows(database, monitorsTable, Q.where('checkLocation', Q.includes('"server"')));
+}
+
+export function queryReportMonitors(database: Database): LiveQuery<ReportMonitor[]> {
+  return mapQuery(queryServerLocatedMonitors(database), (monitors) => monitors.filter(isReportMonitor));
 }
 
 /** Call it inside a transaction. Returns no change for a server that has been deleted. */

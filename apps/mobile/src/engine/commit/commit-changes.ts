@@ -7,6 +7,7 @@ import { updateIncidentAlerts } from '../incidents/incident-alerts';
 import { updateLiveActivity } from '../live-activity/update-live-activity';
 import { type ChangeBuilder, storeChanges } from '../monitors/store-changes';
 import { uploadPendingChanges } from '../relay/relay-sync';
+import { storeDesiredScripts } from '../relay/store-desired-scripts';
 import type { SecretEntry } from '../secrets/secrets';
 import { updateWidgets } from '../widgets/update-widgets';
 
@@ -18,7 +19,11 @@ export async function publishChanges(services: Services): Promise<void> {
   void awaitAndReportErrors(services, [uploadPendingChanges(services)]);
   // This goes first, because it stores the cause of each incident.
   await awaitAndReportErrors(services, [updateIncidentAlerts(services)]);
-  await awaitAndReportErrors(services, [updateWidgets(services), updateLiveActivity(services)]);
+  await awaitAndReportErrors(services, [
+    updateWidgets(services),
+    updateLiveActivity(services),
+    storeDesiredScripts(services),
+  ]);
 }
 
 /** The way to write from an action: stores the changes and `secrets` atomically, and then publishes. */

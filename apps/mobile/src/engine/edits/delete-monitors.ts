@@ -1,4 +1,5 @@
 import { getMemberIncidents } from '@uptime/core/alerting/incident';
+import { PHONE_LOCATION } from '@uptime/core/monitors/check-location';
 import { clearInvalidDependencies } from '@uptime/core/monitors/dependency-validation';
 import { isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
 
@@ -14,7 +15,7 @@ import {
 } from '../../database/tables/incidents';
 import { maintenanceWindowsTable, queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
 import { fetchAllMonitorDays, monitorDaysTable } from '../../database/tables/monitor-days';
-import { monitorsTable, queryMonitorsById } from '../../database/tables/monitors';
+import { monitorsTable, queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
 import { type Change, deleteRow, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { commitChanges } from '../commit/commit-changes';
@@ -23,6 +24,8 @@ import { buildDashboardTotalChanges } from '../history/daily-totals';
 import type { MonitorUpdate } from '../monitors/store-changes';
 import { enforcePlanLimits } from '../plan/item-locks';
 import { listSecretDeletions } from '../secrets/secrets';
+import { listUnwatchEffects } from '../servers/server-rules';
+import { updateMonitors } from './update-monitors';
 
 /** Ends the monitor's part in the phone's group incident. The deletion of its rows overrides the rest of the update. */
 function buildRemovalUpdate(monitor: Monitor): MonitorUpdate {
@@ -98,8 +101,19 @@ async function deleteHistory(services: Services, monitorId: string): Promise<voi
   await deleteMonitorResults(database, monitorId);
 }
 
+/** Returns `monitorIds` with the readings that depend on a report monitor among them, and moves its checks. */
+async function releaseServerMonitors(services: Services, monitorIds: readonly string[]): Promise<string[]> {
+  const allMonitors = await queryMonitors(services.database).fetch();
+  const { deletedMonitors, pausedMonitors } = listUnwatchEffects(allMonitors, monitorIds);
+  const pausedIds = pausedMonitors.map(({ id }) => id);
+  if (pausedIds.length > 0)
+    await updateMonitors(services, pausedIds, () => ({ checkLocation: PHONE_LOCATION, isPaused: true }));
+  return [...monitorIds, ...deletedMonitors.map(({ id }) => id)];
+}
+
 /** History goes last because it is large. If the app ends before that, pruning removes the rest. */
-export async function deleteMonitors(services: Services, monitorIds: readonly string[]): Promise<void> {
+export async function deleteMonitors(services: Services, requestedIds: readonly string[]): Promise<void> {
+  const monitorIds = await releaseServerMonitors(services, requestedIds);
   const monitorsQuery = queryMonitorsById(services.database, monitorIds);
   const freesPlanSlot = (await monitorsQuery.fetch()).some(isOwnMonitor);
   const deletions = monitorIds.flatMap((id) => listSecretDeletions('monitor', id));

@@ -6,6 +6,7 @@ import { UserFacingError } from '@uptime/core/user-error';
 
 import { queryGroups } from '../../database/tables/groups';
 import { queryMonitorsById } from '../../database/tables/monitors';
+import { queryReportMonitors } from '../../database/tables/server-states';
 import type { Services } from '../../services/services';
 import { commitChanges } from '../commit/commit-changes';
 import { loadStatusContext } from '../context/status-context';
@@ -13,6 +14,7 @@ import { buildEditUpdate } from '../monitors/edit-updates';
 import type { AppChange } from '../monitors/store-changes';
 import { isDesiredStateAccepted } from '../relay/relay-sync';
 import { createToken } from '../runtime/random-ids';
+import { assertValidServerMonitors, getLocationFields } from '../servers/server-rules';
 import { buildMovedIncidentChanges } from './moved-incidents';
 import { assertValidDependencies } from './validate-dependencies';
 import { assertValidLocations } from './validate-locations';
@@ -26,9 +28,15 @@ export async function buildEditUpdates(
   const monitors = await queryMonitorsById(services.database, monitorIds).fetch();
   const context = await loadStatusContext(services);
   const now = services.clock.now();
-  const updates = monitors.map((monitor) => buildEditUpdate(monitor, getFields(monitor), context, now));
+  const reportMonitors = await queryReportMonitors(services.database).fetch();
+  const updates = monitors.map((monitor) => {
+    const fields = getFields(monitor);
+    const locationFields = getLocationFields({ ...monitor, ...fields }, monitor, reportMonitors);
+    return buildEditUpdate(monitor, { ...fields, ...locationFields }, context, now);
+  });
   const editedMonitors = updates.map(({ monitor }) => monitor);
   await assertValidLocations(services.database, editedMonitors);
+  await assertValidServerMonitors(services, editedMonitors);
   await assertValidDependencies(services.database, { monitors: editedMonitors });
   return [...updates, ...(await buildMovedIncidentChanges(services, updates))];
 }

@@ -1,5 +1,18 @@
-import { assertWithinLimit, getRemainingCount, type Plan, selectLockedIds } from '@uptime/core/entitlements';
+import {
+  assertPaidFeature,
+  assertWithinLimit,
+  getRemainingCount,
+  hasPaidFeatures,
+  type Plan,
+  selectLockedIds,
+} from '@uptime/core/entitlements';
 import type { Monitor } from '@uptime/core/monitors/monitor';
+import {
+  findReportMonitor,
+  getLocationServerId,
+  isReportMonitor,
+  listServerChecks,
+} from '@uptime/core/monitors/server-monitors';
 import { formatCount } from '@uptime/core/text';
 import { UserFacingError } from '@uptime/core/user-error';
 import { z } from 'zod';
@@ -17,6 +30,7 @@ import { buildEditUpdate } from '../monitors/edit-updates';
 import type { AppChange } from '../monitors/store-changes';
 import {
   fetchLimitedItems,
+  isPaidMonitor,
   LIMITED_RESOURCES,
   type LimitedItem,
   type LimitedItems,
@@ -35,10 +49,44 @@ export function isMonitorInLockSet({ id, config }: Monitor, lockedIds: ReadonlyS
   return lockedIds.has(config.type === 'external' ? config.integrationId : id);
 }
 
+/** Returns the items that compete for the plan's slots. */
+function listEligibleItems(plan: Plan, items: LimitedItems): LimitedItems {
+  return { ...items, monitors: items.monitors.filter((row) => hasPaidFeatures(plan) || !isPaidMonitor(row)) };
+}
+
+/** A report monitor ranks before each check of its server, whose silence would otherwise alert nobody. */
+function prioritizeReports(monitors: readonly Monitor[]): Monitor[] {
+  return monitors.map((monitor) => {
+    if (!isReportMonitor(monitor)) return monitor;
+    const rows = [monitor, ...listServerChecks(monitors, monitor.checkLocation.serverId)];
+    return {
+      ...monitor,
+      isCritical: rows.some(({ isCritical }) => isCritical),
+      createdAt: Math.min(...rows.map(({ createdAt }) => createdAt)) - 1,
+    };
+  });
+}
+
 export function selectPlanLocks(plan: Plan, items: LimitedItems): Set<string> {
-  return new Set(
-    LIMITED_RESOURCES.flatMap((resource) => [...selectLockedIds(plan, resource, items[resource])]),
-  );
+  const candidates = { ...items, monitors: prioritizeReports(listEligibleItems(plan, items).monitors) };
+  const paidMonitors = hasPaidFeatures(plan) ? [] : items.monitors.filter(isPaidMonitor);
+  return new Set([
+    ...paidMonitors.map(({ id }) => id),
+    ...LIMITED_RESOURCES.flatMap((resource) => [...selectLockedIds(plan, resource, candidates[resource])]),
+  ]);
+}
+
+function assertValidMonitorChoice(
+  plan: Plan,
+  monitors: readonly Monitor[],
+  activeIds: ReadonlySet<string>,
+): void {
+  for (const monitor of monitors.filter(({ id }) => activeIds.has(id))) {
+    if (isPaidMonitor(monitor)) assertPaidFeature(plan, 'containers');
+    const reportMonitor = findReportMonitor(monitors, getLocationServerId(monitor.checkLocation) ?? '');
+    if (reportMonitor !== undefined && !activeIds.has(reportMonitor.id))
+      throw new UserFacingError(`Choose “${reportMonitor.name}” too. “${monitor.name}” needs its reports.`);
+  }
 }
 
 /** Returns a change for each row whose lock differs from `lockedIds`. */
@@ -77,11 +125,13 @@ export function chooseActiveItems(services: Services, activeIds: ReadonlySet<str
   return commitChanges(services, async () => {
     const items = await fetchLimitedItems(services.database);
     const plan = await getPlan(services);
+    assertValidMonitorChoice(plan, items.monitors, activeIds);
+    const eligibleItems = listEligibleItems(plan, items);
     for (const resource of LIMITED_RESOURCES) {
       const activeCount = items[resource].filter(({ id }) => activeIds.has(id)).length;
       assertWithinLimit(plan, resource, 0, activeCount);
       const missingCount = Math.min(
-        items[resource].length - activeCount,
+        eligibleItems[resource].length - activeCount,
         getRemainingCount(plan, resource, activeCount),
       );
       if (missingCount > 0)

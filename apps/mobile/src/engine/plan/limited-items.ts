@@ -13,7 +13,14 @@ export interface LimitedItem extends LockCandidate {
   name: string;
 }
 
-export type LimitedItems = Record<LimitedResource, readonly LimitedItem[]>;
+export interface LimitedItems extends Record<LimitedResource, readonly LimitedItem[]> {
+  monitors: readonly Monitor[];
+}
+
+/** Such a monitor is locked on the free plan, and takes none of its slots. */
+export function isPaidMonitor({ config }: Monitor): boolean {
+  return config.type === 'container';
+}
 
 export const LIMITED_RESOURCES: readonly LimitedResource[] = ['monitors', 'integrations', 'servers'];
 

@@ -1,17 +1,22 @@
 import { MISSING_URL_REPORT } from '@uptime/checks/http/http-check';
 import { hasTargetSecrets } from '@uptime/checks/location-support';
-import type { CheckLocation } from '@uptime/core/monitors/check-location';
+import { type CheckLocation, getActiveLocation } from '@uptime/core/monitors/check-location';
 import { buildUnknownReport, type CheckReport } from '@uptime/core/monitors/check-result';
-import type { Monitor } from '@uptime/core/monitors/monitor';
+import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
+import { isReadingConfig } from '@uptime/core/monitors/monitor-config';
+import { findReportMonitor, getLocationServerId } from '@uptime/core/monitors/server-monitors';
 import type { UploadedCheckInput } from '@uptime/core/relay/checks';
 import { isUrlMasked } from '@uptime/core/url-secrets';
+import { buildScriptCheckConfig } from '@uptime/host/reports/script-checks';
 
+import { queryReportMonitors, queryServerState } from '../../database/tables/server-states';
 import { querySetting } from '../../database/tables/settings';
 import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
 import { RELAY_CAPABILITIES_SETTING } from '../context/relay-status';
 import { recordKeychainFailure } from '../delivery/app-failures';
-import { readUnmaskedTarget } from '../secrets/http-secrets';
+import { readUnmaskedTarget, type UnmaskedTarget } from '../secrets/http-secrets';
+import { buildScriptCheck } from '../servers/desired-script';
 
 export type CheckSource = UploadedCheckInput['source'];
 
@@ -23,6 +28,9 @@ export function buildRefusal(detail: string): CheckReport {
 }
 
 export const NO_RELAY_CHECKS_REFUSAL = buildRefusal('This relay doesn’t run checks');
+const NO_SERVER_REPORTS_REFUSAL = buildRefusal('This relay doesn’t take reports from servers');
+const NOT_WATCHED_REFUSAL = buildRefusal('Its server is no longer watched');
+const UNSUPPORTED_CHECK_REFUSAL = buildRefusal('A server can’t run this check');
 const NO_CONSENT_REFUSAL = buildRefusal('Its secrets are not shared with the relay');
 const MISSING_SECRETS_REFUSAL = buildUnknownReport(
   'secret_missing',
@@ -35,30 +43,61 @@ const KEYCHAIN_REFUSAL = buildUnknownReport(
   'This phone’s keychain could not be read',
 );
 
-async function readRelaySource(services: Services, monitor: Monitor): Promise<SourceResult> {
-  const { config, httpSecrets } = await readUnmaskedTarget(services, monitor.id, monitor.config);
-  if (config.type === 'http' && isUrlMasked(config.url)) return { refusal: MISSING_URL_REPORT };
-  if (config.type === 'http' && config.hasSecrets && httpSecrets === null)
-    return { refusal: MISSING_SECRETS_REFUSAL };
-  return { source: { kind: 'relay', config, httpSecrets } };
-}
-
-async function loadRelaySource(
+/** Passes the monitor's target, with its secrets, to `buildSource`. */
+async function readSource(
   services: Services,
   monitor: Monitor,
-  areSecretsShared: boolean,
-): Promise<SourceResult> {
-  const { relayChecks } = await querySetting(services.database, RELAY_CAPABILITIES_SETTING).fetch();
-  if (!relayChecks) return { refusal: NO_RELAY_CHECKS_REFUSAL };
-  if (hasTargetSecrets(monitor.config) && !areSecretsShared) return { refusal: NO_CONSENT_REFUSAL };
+  buildSource: (target: UnmaskedTarget<Monitor['config']>) => SourceResult | null,
+): Promise<SourceResult | null> {
   try {
-    return await readRelaySource(services, monitor);
+    const target = await readUnmaskedTarget(services, monitor.id, monitor.config);
+    const { config, httpSecrets } = target;
+    if (config.type === 'http' && isUrlMasked(config.url)) return { refusal: MISSING_URL_REPORT };
+    if (config.type === 'http' && config.hasSecrets && httpSecrets === null)
+      return { refusal: MISSING_SECRETS_REFUSAL };
+    return buildSource(target);
   } catch (error) {
     // An entry can stay undecryptable on Android, and must not stop the upload of every other monitor.
     if (!(error instanceof KeychainError)) throw error;
     await recordKeychainFailure(services, 'credentials_keychain', error.key);
     return { refusal: KEYCHAIN_REFUSAL };
   }
+}
+
+async function loadRelaySource(
+  services: Services,
+  monitor: Monitor,
+  areSecretsShared: boolean,
+): Promise<SourceResult | null> {
+  const { relayChecks } = await querySetting(services.database, RELAY_CAPABILITIES_SETTING).fetch();
+  if (!relayChecks) return { refusal: NO_RELAY_CHECKS_REFUSAL };
+  if (hasTargetSecrets(monitor.config) && !areSecretsShared) return { refusal: NO_CONSENT_REFUSAL };
+  return readSource(services, monitor, (target) => ({ source: { kind: 'relay', ...target } }));
+}
+
+/** The relay gets a check's revisions instead of its target. A move to the server waits until its script has it. */
+async function loadServerSource(
+  services: Services,
+  monitor: Monitor,
+  serverId: string,
+): Promise<SourceResult | null> {
+  const { database } = services;
+  const { serverReports } = await querySetting(database, RELAY_CAPABILITIES_SETTING).fetch();
+  if (!serverReports) return { refusal: NO_SERVER_REPORTS_REFUSAL };
+  const reportMonitorId = findReportMonitor(await queryReportMonitors(database).fetch(), serverId)?.id;
+  if (reportMonitorId === undefined) return { refusal: NOT_WATCHED_REFUSAL };
+  if (isReadingConfig(monitor.config))
+    return { source: { kind: 'server', reportMonitorId, config: monitor.config } };
+
+  const { installedScript } = await queryServerState(database, serverId).fetch();
+  const isArriving = getLocationServerId(getActiveLocation(monitor)) !== serverId && isMonitorActive(monitor);
+  return readSource(services, monitor, (target) => {
+    const check = buildScriptCheck(monitor.id, target);
+    if (check === null) return { refusal: UNSUPPORTED_CHECK_REFUSAL };
+    const config = buildScriptCheckConfig(serverId, check);
+    if (isArriving && installedScript?.checkRevisions[monitor.id] !== config.revision) return null;
+    return { source: { kind: 'server', reportMonitorId, config } };
+  });
 }
 
 /**
@@ -72,8 +111,9 @@ export async function loadCheckSource(
 ): Promise<SourceResult | null> {
   switch (location.kind) {
     case 'phone':
-    case 'server':
       return null;
+    case 'server':
+      return loadServerSource(services, monitor, location.serverId);
     case 'relay':
       return loadRelaySource(services, monitor, location.areSecretsShared);
   }

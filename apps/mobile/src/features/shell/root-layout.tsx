@@ -21,6 +21,7 @@ import { cleanUpInterruptedRestore } from '../backup/actions/restore-data';
 import { APP_LOCK_SETTING } from '../settings/actions/app-lock';
 import { type Appearance, APPEARANCE_SETTING } from '../settings/actions/appearance';
 import { AppLock } from './app-lock';
+import { startScriptUpdater } from '../servers/actions/script-updater';
 
 /** Applies the appearance to what the OS draws: the keyboard, system sheets, the map and the window. */
 export function useNativeAppearance(appearance: Appearance | undefined, isDark: boolean): void {
@@ -84,6 +85,7 @@ export function RootLayout(): ReactNode {
     [services],
   );
   useEffect(() => startForegroundScheduler(services), [services]);
+  useEffect(() => startScriptUpdater(services), [services]);
   useEffect(
     () =>
       void awaitAndReportErrors(services, [

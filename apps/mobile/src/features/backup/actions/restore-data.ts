@@ -42,6 +42,7 @@ import { mergeStoredMonitoring, prepareRestore } from './prepare-restore';
 import { ignoreProgress, type ReportProgress } from './progress';
 import type { RestoreSource } from './read-restore-file';
 import { buildCleanupRequest, cleanUpHistory, copyHistory } from './restore-history';
+import { buildRestoredStateChanges } from '../../../engine/servers/server-states';
 
 const LOCK_KEY = 'restoreData';
 
@@ -70,6 +71,7 @@ async function buildRowChanges(services: Services, content: ExportContent): Prom
     ...(await buildTableReplacement(database, monitorsTable, monitors)),
     ...(await buildTableReplacement(database, integrationsTable, content.integrations)),
     ...(await buildTableReplacement(database, serversTable, content.servers)),
+    ...(await buildRestoredStateChanges(database, content.servers)),
     ...(await buildTableReplacement(database, profilesTable, content.profiles)),
     ...(await buildTableReplacement(database, nfcTagsTable, content.nfcTags)),
     ...(await buildTableReplacement(database, maintenanceWindowsTable, content.maintenanceWindows)),

@@ -27,7 +27,11 @@ function applyMonitorPin(monitor: Monitor, storedMonitor: Monitor | undefined): 
   if (!canPinCertificate(config)) return monitor;
   const pinnedFingerprint = findStoredPin(config, storedMonitor?.config);
   const isPinLost = config.pinnedFingerprint !== null && pinnedFingerprint === null;
-  return { ...monitor, config: { ...config, pinnedFingerprint }, isPaused: monitor.isPaused || isPinLost };
+  const isPaused = monitor.isPaused || isPinLost;
+  if (config.type !== 'http') return { ...monitor, config: { ...config, pinnedFingerprint }, isPaused };
+  const storedConfig = pinnedFingerprint === null ? undefined : storedMonitor?.config;
+  const publicKeyPin = storedConfig?.type === 'http' ? storedConfig.publicKeyPin : undefined;
+  return { ...monitor, config: { ...config, pinnedFingerprint, publicKeyPin }, isPaused };
 }
 
 function applyIntegrationPin(

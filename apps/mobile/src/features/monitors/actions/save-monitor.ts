@@ -17,6 +17,7 @@ import {
   monitorConfigSchema,
 } from '@uptime/core/monitors/monitor-config';
 import { INITIAL_MONITOR_STATE } from '@uptime/core/monitors/monitor-state';
+import { isReportMonitor } from '@uptime/core/monitors/server-monitors';
 import { UserFacingError } from '@uptime/core/user-error';
 import type { z } from 'zod';
 
@@ -24,6 +25,7 @@ import { queryRows } from '../../../database/live-query';
 import { groupsTable } from '../../../database/tables/groups';
 import { monitorsTable, queryMonitors, queryMonitorsById } from '../../../database/tables/monitors';
 import { profilesTable } from '../../../database/tables/profiles';
+import { queryReportMonitors } from '../../../database/tables/server-states';
 import { serversTable } from '../../../database/tables/servers';
 import { type Change, putRow } from '../../../database/transaction';
 import { commitChanges } from '../../../engine/commit/commit-changes';
@@ -34,6 +36,7 @@ import { assertValidLocations } from '../../../engine/edits/validate-locations';
 import { createId } from '../../../engine/runtime/random-ids';
 import { extractUrlSecret, unmaskConfig } from '../../../engine/secrets/http-secrets';
 import type { SecretEntry } from '../../../engine/secrets/secrets';
+import { assertValidServerMonitors, getLocationFields } from '../../../engine/servers/server-rules';
 import type { Services } from '../../../services/services';
 
 const monitorFieldsSchema = monitorSchema.omit({
@@ -95,7 +98,12 @@ export async function createMonitors(
 ): Promise<Monitor[]> {
   const { database, clock } = services;
   const entries = drafts.map((draft) => ({ draft, monitor: buildNewMonitor(draft, clock.now()) }));
-  const monitors = entries.map(({ monitor }) => monitor);
+  const newMonitors = entries.map(({ monitor }) => monitor);
+  const reportMonitors = [
+    ...(await queryReportMonitors(database).fetch()),
+    ...newMonitors.filter(isReportMonitor),
+  ];
+  const monitors = newMonitors.map((row) => ({ ...row, ...getLocationFields(row, null, reportMonitors) }));
   const secretEntries = entries
     .flatMap(({ draft, monitor }) => listSecretEntries(monitor.id, draft))
     .filter(({ value }) => value !== null);
@@ -105,6 +113,7 @@ export async function createMonitors(
       const currentCount = (await queryMonitors(database).fetch()).filter(isOwnMonitor).length;
       assertWithinLimit(await getPlan(services), 'monitors', currentCount, drafts.length);
       await assertValidLocations(database, monitors);
+      await assertValidServerMonitors(services, monitors);
       await assertValidDependencies(database, { monitors });
       return [...otherChanges, ...monitors.map((row) => putRow(monitorsTable, row))];
     },
@@ -142,7 +151,8 @@ function mergeConfig(stored: MonitorConfig, initial: MonitorConfig, edited: Moni
   if (edited.type !== 'http' || stored.type !== 'http') return { ...edited, pinnedFingerprint };
 
   const urlRevision = edited.url === stored.url ? stored.urlRevision : (stored.urlRevision ?? 0) + 1;
-  return { ...edited, pinnedFingerprint, urlRevision };
+  const { publicKeyPin } = keepsStoredPin ? stored : edited;
+  return { ...edited, pinnedFingerprint, publicKeyPin, urlRevision };
 }
 
 /** Returns `edited` with the networks that `stored` has gained since `initial`. */

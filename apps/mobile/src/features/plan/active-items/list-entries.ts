@@ -5,6 +5,8 @@ import Server from 'lucide-react-native/icons/server';
 
 import { MONITOR_TYPE_APPEARANCE } from '../../../components/monitors/monitor-type-appearance';
 import type { LimitedRows } from './lapse-banner';
+import { formatCount } from '@uptime/core/text';
+import { isPaidMonitor } from '../../../engine/plan/limited-items';
 
 interface ItemLabel {
   id: string;
@@ -47,14 +49,24 @@ export function buildListEntries(items: LimitedRows, activeIds: ReadonlySet<stri
     ];
   }
 
-  const monitorLabels = items.monitors.map(({ id, name, config }) => ({
-    id,
-    name,
-    icon: MONITOR_TYPE_APPEARANCE[config.type].icon,
-  }));
+  const monitorLabels = items.monitors
+    .filter((monitor) => !isPaidMonitor(monitor))
+    .map(({ id, name, config }) => ({
+      id,
+      name,
+      icon: MONITOR_TYPE_APPEARANCE[config.type].icon,
+    }));
   const integrationLabels = items.integrations.map(({ id, name }) => ({ id, name, icon: Plug }));
   const serverLabels = items.servers.map(({ id, name }) => ({ id, name, icon: Server }));
+  const paidCount = items.monitors.filter(isPaidMonitor).length;
+  const paidHeader: ListEntry = {
+    kind: 'header',
+    id: 'containers',
+    title: formatCount(paidCount, 'container monitor'),
+    detail: 'Part of Pro',
+  };
   return [
+    ...(paidCount > 0 ? [paidHeader] : []),
     ...buildSection('monitors', 'Monitors', monitorLabels),
     ...buildSection('integrations', 'Connected services', integrationLabels),
     ...buildSection('servers', 'Servers', serverLabels),

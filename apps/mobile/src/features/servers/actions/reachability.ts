@@ -4,12 +4,7 @@ import type { Services } from '../../../services/services';
 
 const PROBE_TIMEOUT_MS = 3000;
 
-/** A latency is null when there was no answer. */
-export interface Reachability {
-  pingLatencyMs: number | null;
-  portLatencyMs: number | null;
-}
-
+/** Resolves with null when there was no answer. */
 function getLatencyMs(probe: Promise<{ latencyMs: number }>): Promise<number | null> {
   return probe.then(
     ({ latencyMs }) => latencyMs,
@@ -24,10 +19,6 @@ export function measurePortLatency(
   return getLatencyMs(networkProbe.probeTcp({ host, port, timeoutMs: PROBE_TIMEOUT_MS }));
 }
 
-export async function measureReachability(services: Services, endpoint: Endpoint): Promise<Reachability> {
-  const [pingLatencyMs, portLatencyMs] = await Promise.all([
-    getLatencyMs(services.networkProbe.sendIcmpEcho({ host: endpoint.host, timeoutMs: PROBE_TIMEOUT_MS })),
-    measurePortLatency(services, endpoint),
-  ]);
-  return { pingLatencyMs, portLatencyMs };
+export function measurePingLatency({ networkProbe }: Services, { host }: Endpoint): Promise<number | null> {
+  return getLatencyMs(networkProbe.sendIcmpEcho({ host, timeoutMs: PROBE_TIMEOUT_MS }));
 }

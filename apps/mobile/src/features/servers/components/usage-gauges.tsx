@@ -1,7 +1,8 @@
-import type { DiagnosticsReport } from '@uptime/host/diagnostics/diagnostics-report';
+import type { DiagnosticsReport, DiskUsage } from '@uptime/host/diagnostics/diagnostics-report';
 import {
   formatBytes,
   formatUsedBytes,
+  getDiskPercent,
   getMemoryPercent,
   getUsageLevel,
   type UsageLevel,
@@ -12,7 +13,7 @@ import Svg, { Circle } from 'react-native-svg';
 
 import { AppText } from '../../../components/app-text';
 import { Card } from '../../../components/card';
-import { type Tone, TONE_COLORS } from '../../../theme/colors';
+import { type ColorName, type Tone, TONE_COLORS } from '../../../theme/colors';
 import { useColors } from '../../../theme/use-colors';
 
 const RING_SIZE = 76;
@@ -25,6 +26,15 @@ const MAX_GAUGE_FONT_SCALE = 1.3;
 const RING_PROPS = { cx: CENTER, cy: CENTER, r: RADIUS, strokeWidth: STROKE_WIDTH, fill: 'none' };
 
 export const USAGE_TONES: Record<UsageLevel, Tone> = { normal: 'accent', high: 'degraded', critical: 'down' };
+
+export function UsageBar({ percent, color }: { percent: number; color: ColorName }): ReactNode {
+  const colors = useColors();
+  return (
+    <View style={[styles.bar, { backgroundColor: colors.surfaceVariant }]}>
+      <View style={[styles.bar, { width: `${Math.min(percent, 100)}%`, backgroundColor: colors[color] }]} />
+    </View>
+  );
+}
 
 interface GaugeProps {
   label: string;
@@ -52,7 +62,13 @@ function Gauge({ label, percent, detail }: GaugeProps): ReactNode {
           {percent === null ? '–' : `${Math.round(percent)}%`}
         </AppText>
       </View>
-      <AppText variant="captionStrong" isCentered maxFontSizeMultiplier={MAX_GAUGE_FONT_SCALE}>
+      <AppText
+        variant="captionStrong"
+        isCentered
+        numberOfLines={1}
+        ellipsizeMode="middle"
+        maxFontSizeMultiplier={MAX_GAUGE_FONT_SCALE}
+      >
         {label}
       </AppText>
       <AppText
@@ -67,6 +83,11 @@ function Gauge({ label, percent, detail }: GaugeProps): ReactNode {
   );
 }
 
+function describeDisk(disk: DiskUsage): string {
+  if (disk.isReadOnly) return 'Read-only';
+  return getDiskPercent(disk) > disk.usedPercent ? 'Inodes used' : `${formatBytes(disk.availableBytes)} free`;
+}
+
 export function UsageGauges({ report }: { report: DiagnosticsReport }): ReactNode {
   const { cpuPercent, loadAverages, memory, disks } = report;
   const fullestDisk = disks?.[0] ?? null;
@@ -79,9 +100,9 @@ export function UsageGauges({ report }: { report: DiagnosticsReport }): ReactNod
         detail={memory && formatUsedBytes(memory)}
       />
       <Gauge
-        label="Disk"
-        percent={fullestDisk && fullestDisk.usedPercent}
-        detail={fullestDisk && `${formatBytes(fullestDisk.availableBytes)} free`}
+        label={fullestDisk ? `Disk ${fullestDisk.mountPoint}` : 'Disk'}
+        percent={fullestDisk && getDiskPercent(fullestDisk)}
+        detail={fullestDisk && describeDisk(fullestDisk)}
       />
     </Card>
   );
@@ -108,5 +129,6 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
     marginBottom: 8,
   },
+  bar: { height: 6, borderRadius: 3, overflow: 'hidden' },
   arc: { position: 'absolute', transform: [{ rotate: '-90deg' }] },
 });

@@ -36,8 +36,10 @@ import { type LinkedMonitor, useLinkedMonitors } from '../hooks/use-linked-monit
 import { useOpenTerminal } from '../hooks/use-open-terminal';
 import { type ConnectionView, useServerConnection, useServerRefresh } from '../hooks/use-server-connection';
 import { useDiagnostics, useServerReading } from '../hooks/use-server-reading';
+import { useStoredReading } from '../hooks/use-stored-reading';
 import { ContainersSection } from './containers-section';
 import { useWake, WakeBanner } from './wake-banner';
+import { WatchSection } from './watch-section';
 
 interface ServerHeaderProps {
   server: Server;
@@ -126,6 +128,11 @@ function ServerDetail({ server }: { server: Server }): ReactNode {
   const connection = useServerConnection(server.id);
   const diagnostics = useDiagnostics(connection.client);
   const containers = useServerReading(isPaid ? connection.client : null, loadContainers);
+  useStoredReading(
+    connection,
+    diagnostics,
+    containers.value?.status === 'ok' ? containers.value.containers : null,
+  );
   const refreshAction = useServerRefresh(connection, [diagnostics.refresh, containers.refresh]);
   const openTerminal = useOpenTerminal();
   const { wakeState, wakeAction } = useWake(server);
@@ -163,6 +170,7 @@ function ServerDetail({ server }: { server: Server }): ReactNode {
           />
         )}
         {diagnostics.value && <UsageGauges report={diagnostics.value} />}
+        <WatchSection server={server} client={connection.client} />
         {isPaid && <ContainersSection connection={connection} containers={containers} />}
         {needsUpgrade && diagnostics.value && (
           <Banner

@@ -1,27 +1,19 @@
 import type { Server } from '@uptime/core/servers/server';
 import type { DiagnosticsReport } from '@uptime/host/diagnostics/diagnostics-report';
 import { listResourceWarnings } from '@uptime/host/diagnostics/resource-usage';
-import { type ReactNode, useCallback } from 'react';
+import { type ReactNode, useState } from 'react';
 
 import { Banner } from '../../../components/banner';
 import { ScreenScroll } from '../../../components/screen-scroll';
 import { StackScreen } from '../../../components/stack-screen';
 import { STATUS_APPEARANCE } from '../../../components/status-appearance';
-import { useSystemValue } from '../../../hooks/use-system-value';
-import type { Services } from '../../../services/services';
-import { measureReachability } from '../actions/reachability';
 import { ReadingStatus, ReadingSubtitle } from '../components/reading-status';
 import { ServerGate } from '../components/server-gate';
 import { UsageGauges, UsageGaugesPlaceholder } from '../components/usage-gauges';
 import { useServerConnection, useServerRefresh } from '../hooks/use-server-connection';
 import { useDiagnostics } from '../hooks/use-server-reading';
-import {
-  DisksSection,
-  FailedUnitsSection,
-  ProcessesSection,
-  ReachabilitySection,
-  SystemSection,
-} from './report-sections';
+import { ReachabilitySection } from './reachability-section';
+import { DisksSection, FailedUnitsSection, ProcessesSection, SystemSection } from './report-sections';
 
 function ResourceWarningsBanner({ report }: { report: DiagnosticsReport }): ReactNode {
   const [worstFinding, ...otherFindings] = listResourceWarnings(report);
@@ -34,20 +26,20 @@ function ResourceWarningsBanner({ report }: { report: DiagnosticsReport }): Reac
       />
     );
   }
-  if (report.cpuPercent === null || report.memory === null || report.disks === null) {
+  if (report.cpuPercent === null || report.memory === null || !report.disks?.length) {
     return <Banner {...STATUS_APPEARANCE.unknown} title="This server reports only some figures" />;
   }
   return <Banner {...STATUS_APPEARANCE.up} title="CPU, memory and disks look fine" />;
 }
 
 function Diagnostics({ server }: { server: Server }): ReactNode {
-  const { host, port } = server;
   const connection = useServerConnection(server.id);
   const diagnostics = useDiagnostics(connection.client);
-  const reachability = useSystemValue(
-    useCallback((services: Services) => measureReachability(services, { host, port }), [host, port]),
-  );
-  const refreshAction = useServerRefresh(connection, [diagnostics.refresh, reachability.refresh]);
+  const [refreshCount, setRefreshCount] = useState(0);
+  const refreshAction = useServerRefresh(connection, [
+    diagnostics.refresh,
+    () => setRefreshCount(refreshCount + 1),
+  ]);
   const report = diagnostics.value;
   return (
     <StackScreen
@@ -64,13 +56,13 @@ function Diagnostics({ server }: { server: Server }): ReactNode {
           <>
             <ResourceWarningsBanner report={report} />
             <UsageGauges report={report} />
-            {report.disks && <DisksSection disks={report.disks} />}
+            <DisksSection report={report} />
             {report.failedUnits && <FailedUnitsSection unitNames={report.failedUnits} />}
             {report.topProcesses && <ProcessesSection processes={report.topProcesses} />}
             <SystemSection report={report} />
           </>
         )}
-        <ReachabilitySection port={port} reachability={reachability.value} />
+        <ReachabilitySection server={server} connection={connection} refreshCount={refreshCount} />
       </ScreenScroll>
     </StackScreen>
   );

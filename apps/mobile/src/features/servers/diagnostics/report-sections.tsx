@@ -1,6 +1,11 @@
 import { formatDuration, SECOND_MS } from '@uptime/core/time';
 import type { DiagnosticsReport, DiskUsage, ProcessUsage } from '@uptime/host/diagnostics/diagnostics-report';
-import { formatBytes, formatUsedBytes, getUsageLevel } from '@uptime/host/diagnostics/resource-usage';
+import {
+  formatBytes,
+  formatUsedBytes,
+  getDiskPercent,
+  getUsageLevel,
+} from '@uptime/host/diagnostics/resource-usage';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -10,44 +15,9 @@ import { ListRow } from '../../../components/list-row';
 import { Section } from '../../../components/section';
 import { StatusIcon } from '../../../components/status-appearance';
 import { TONE_COLORS } from '../../../theme/colors';
-import { useColors } from '../../../theme/use-colors';
-import type { Reachability } from '../actions/reachability';
-import { USAGE_TONES } from '../components/usage-gauges';
+import { USAGE_TONES, UsageBar } from '../components/usage-gauges';
 
 const NOT_REPORTED = 'Not reported';
-
-/** `latencyMs` is undefined while the probe runs, and null when it got no answer. */
-function LatencyRow({
-  title,
-  latencyMs,
-}: {
-  title: string;
-  latencyMs: number | null | undefined;
-}): ReactNode {
-  if (latencyMs === undefined)
-    return <ListRow title={title} leading={<StatusIcon status="pending" />} value="Checking…" />;
-  if (latencyMs === null)
-    return <ListRow title={title} leading={<StatusIcon status="unknown" />} value="No answer" />;
-  const value = latencyMs < 1 ? '<1 ms' : `${Math.round(latencyMs)} ms`;
-  return <ListRow title={title} leading={<StatusIcon status="up" />} value={value} />;
-}
-
-export function ReachabilitySection({
-  port,
-  reachability,
-}: {
-  port: number;
-  reachability: Reachability | undefined;
-}): ReactNode {
-  return (
-    <Section title="Reachability" detail="From this phone">
-      <RowCard>
-        <LatencyRow title="Ping" latencyMs={reachability?.pingLatencyMs} />
-        <LatencyRow title={`SSH port ${port}`} latencyMs={reachability?.portLatencyMs} />
-      </RowCard>
-    </Section>
-  );
-}
 
 export function FailedUnitsSection({ unitNames }: { unitNames: string[] }): ReactNode {
   return (
@@ -80,7 +50,7 @@ export function ProcessesSection({ processes }: { processes: ProcessUsage[] }): 
 }
 
 export function SystemSection({ report }: { report: DiagnosticsReport }): ReactNode {
-  const { osName, uptimeSec, cpuCount, loadAverages } = report;
+  const { osName, uptimeSec, cpuCount, loadAverages, ioWaitPercent } = report;
   return (
     <Section title="System">
       <RowCard>
@@ -95,14 +65,22 @@ export function SystemSection({ report }: { report: DiagnosticsReport }): ReactN
           subtitle="1, 5 and 15 min"
           value={loadAverages?.map((load) => load.toFixed(2)).join(' · ') ?? NOT_REPORTED}
         />
+        {ioWaitPercent !== null && (
+          <ListRow title="Waiting for storage" subtitle="iowait" value={`${Math.round(ioWaitPercent)}%`} />
+        )}
       </RowCard>
     </Section>
   );
 }
 
 function DiskRow({ disk }: { disk: DiskUsage }): ReactNode {
-  const colors = useColors();
-  const { fill } = TONE_COLORS[USAGE_TONES[getUsageLevel(disk.usedPercent)]];
+  const percent = getDiskPercent(disk);
+  const tone = disk.isReadOnly ? 'down' : USAGE_TONES[getUsageLevel(percent)];
+  const details = [
+    disk.isReadOnly ? 'Read-only' : `${formatBytes(disk.availableBytes)} free`,
+    `${formatUsedBytes(disk)} used`,
+    disk.inodePercent !== null && `${disk.inodePercent}% of inodes`,
+  ];
   return (
     <RowFrame accessible style={styles.row}>
       <View style={styles.titles}>
@@ -110,24 +88,35 @@ function DiskRow({ disk }: { disk: DiskUsage }): ReactNode {
           {disk.mountPoint}
         </AppText>
         <AppText variant="bodyStrong" isTabular>
-          {Math.round(disk.usedPercent)}%
+          {Math.round(percent)}%
         </AppText>
       </View>
-      <View style={[styles.bar, { backgroundColor: colors.surfaceVariant }]}>
-        <View style={[styles.bar, { width: `${disk.usedPercent}%`, backgroundColor: colors[fill] }]} />
-      </View>
+      <UsageBar percent={percent} color={TONE_COLORS[tone].fill} />
       <AppText variant="caption" color="onSurfaceVariant">
-        {formatBytes(disk.availableBytes)} free · {formatUsedBytes(disk)} used
+        {details.filter(Boolean).join(' · ')}
       </AppText>
     </RowFrame>
   );
 }
 
-export function DisksSection({ disks }: { disks: DiskUsage[] }): ReactNode {
+export function DisksSection({
+  report: { disks, unresponsiveMountPoints },
+}: {
+  report: DiagnosticsReport;
+}): ReactNode {
+  if (!disks?.length && unresponsiveMountPoints.length === 0) return null;
   return (
     <Section title="Disks">
       <RowCard>
-        {disks.map((disk) => (
+        {unresponsiveMountPoints.map((mountPoint) => (
+          <ListRow
+            key={mountPoint}
+            title={mountPoint}
+            subtitle="Not responding"
+            trailing={<StatusIcon status="down" />}
+          />
+        ))}
+        {disks?.map((disk) => (
           <DiskRow key={`${disk.filesystem} ${disk.mountPoint}`} disk={disk} />
         ))}
       </RowCard>
@@ -139,5 +128,4 @@ const styles = StyleSheet.create({
   row: { gap: 6, paddingHorizontal: 16, paddingVertical: 12 },
   titles: { flexDirection: 'row', gap: 12 },
   mountPoint: { flex: 1 },
-  bar: { height: 6, borderRadius: 3, overflow: 'hidden' },
 });

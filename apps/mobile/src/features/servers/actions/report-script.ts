@@ -1,0 +1,126 @@
+import { findReportMonitor } from '@uptime/core/monitors/server-monitors';
+import { isScriptOutdated, type ScriptRevisions } from '@uptime/core/servers/server-state';
+import { UserFacingError } from '@uptime/core/user-error';
+import {
+  installReportScript,
+  removeReportScript,
+  runReportScript,
+} from '@uptime/host/reports/install-report';
+import type { CommandRunner } from '@uptime/host/run-script';
+
+import { queryMonitors } from '../../../database/tables/monitors';
+import { queryServerState, queryServerStates } from '../../../database/tables/server-states';
+import { runReadTransaction } from '../../../database/transaction';
+import { publishChanges } from '../../../engine/commit/commit-changes';
+import { deleteMonitors } from '../../../engine/edits/delete-monitors';
+import { isDesiredStateAccepted, syncWithRelay } from '../../../engine/relay/relay-sync';
+import { storeDesiredScripts } from '../../../engine/relay/store-desired-scripts';
+import { runExclusive } from '../../../engine/runtime/concurrency';
+import { type DesiredScript, readDesiredScript } from '../../../engine/servers/desired-script';
+import { updateServerState } from '../../../engine/servers/server-states';
+import type { Services } from '../../../services/services';
+import { convertSshErrors, runWithoutPrompt } from './run-without-prompt';
+
+/** One change of a server's script runs at a time, so that the last write is of the latest script. */
+export function runWithScriptLock<T>(
+  services: Services,
+  serverId: string,
+  task: () => Promise<T>,
+): Promise<T> {
+  return runExclusive(services, `reportScript.${serverId}`, () => convertSshErrors(task));
+}
+
+/** Returns null when the server is not watched. */
+export function fetchDesiredScript(services: Services, serverId: string): Promise<DesiredScript | null> {
+  const { database } = services;
+  return runReadTransaction(database, async () =>
+    readDesiredScript(services, await queryMonitors(database).fetch(), serverId),
+  );
+}
+
+export function storeInstalledScript(
+  { database, clock }: Services,
+  serverId: string,
+  revisions: ScriptRevisions,
+  result: Awaited<ReturnType<typeof installReportScript>>,
+): Promise<void> {
+  const manualSchedule =
+    result.status === 'scheduled' ? null : { reason: result.reason, command: result.command };
+  return updateServerState(database, serverId, {
+    installedScript: { ...revisions, confirmedAt: clock.now(), manualSchedule },
+  });
+}
+
+/** Writes the desired script, or removes the installed one when none is desired. Call it with the lock. */
+export async function applyDesiredScript(
+  services: Services,
+  serverId: string,
+  client: CommandRunner,
+): Promise<void> {
+  const script = await fetchDesiredScript(services, serverId);
+  if (script === null) {
+    await removeReportScript(client, serverId);
+    return forgetInstalledScript(services, serverId);
+  }
+  const result = await installReportScript(client, serverId, script.text);
+  await storeInstalledScript(services, serverId, script.revisions, result);
+  // A check that is moving to this server is uploaded only now.
+  await publishChanges(services);
+}
+
+export function forgetInstalledScript({ database }: Services, serverId: string): Promise<void> {
+  return updateServerState(database, serverId, { installedScript: null });
+}
+
+/** Sends no command when the server has the desired script. */
+export function syncReportScript(services: Services, serverId: string, client: CommandRunner): Promise<void> {
+  return runWithScriptLock(services, serverId, async () => {
+    await storeDesiredScripts(services);
+    if (isScriptOutdated(await queryServerState(services.database, serverId).fetch()))
+      await applyDesiredScript(services, serverId, client);
+  });
+}
+
+/** The relay refuses the report of a token that it does not know yet. */
+export async function assertUploaded(services: Services): Promise<void> {
+  if (!(await isDesiredStateAccepted(services)))
+    throw new UserFacingError('This phone can’t reach the alert relay. Try again when it can.');
+}
+
+/** Writes the script and its crontab line again and runs it, which names the cause of a missing report. */
+export async function repairReportScript(
+  services: Services,
+  serverId: string,
+  client: CommandRunner,
+): Promise<void> {
+  await runWithScriptLock(services, serverId, async () => {
+    await applyDesiredScript(services, serverId, client);
+    await assertUploaded(services);
+    await runReportScript(client, serverId);
+  });
+  await syncWithRelay(services);
+}
+
+/** Deletes the server's report monitor with its readings, after which the installed script is outdated. */
+export async function stopWatching(services: Services, serverId: string): Promise<void> {
+  const reportMonitor = findReportMonitor(await queryMonitors(services.database).fetch(), serverId);
+  if (reportMonitor !== undefined) await deleteMonitors(services, [reportMonitor.id]);
+}
+
+/** Call it before the servers' credentials are deleted. Returns the ids of those that still have their script. */
+export async function removeReportScripts(
+  services: Services,
+  serverIds: readonly string[],
+): Promise<string[]> {
+  const listInstalledIds = async (): Promise<string[]> =>
+    (await queryServerStates(services.database).fetch())
+      .filter(({ id, installedScript }) => serverIds.includes(id) && installedScript !== null)
+      .map(({ id }) => id);
+
+  for (const serverId of serverIds) await stopWatching(services, serverId);
+  const removals = (await listInstalledIds()).map((serverId) =>
+    runWithoutPrompt(services, serverId, (client) => syncReportScript(services, serverId, client)),
+  );
+  await Promise.allSettled(removals);
+  return listInstalledIds();
+}

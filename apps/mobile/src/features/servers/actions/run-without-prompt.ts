@@ -1,0 +1,55 @@
+import { UserFacingError } from '@uptime/core/user-error';
+import { formatSshError } from '@uptime/ssh/error-text';
+import { SshError } from '@uptime/ssh/shared/errors';
+import type { SshClient } from '@uptime/ssh/shared/types';
+
+import type { Services } from '../../../services/services';
+import type { ConnectionFailure } from './connection-failure';
+import { getServerConnection } from './server-connection';
+
+export class NotConnectedError extends UserFacingError {
+  /** Null when the sign-in needs an answer from the user. */
+  readonly failure: ConnectionFailure | null;
+
+  constructor(failure: ConnectionFailure | null) {
+    super(
+      failure === null
+        ? 'The server needs you to sign in. Open its page first.'
+        : `Couldn’t connect to the server. ${failure.message}`,
+    );
+    this.failure = failure;
+  }
+}
+
+export async function convertSshErrors<T>(task: () => Promise<T>): Promise<T> {
+  try {
+    return await task();
+  } catch (error) {
+    throw error instanceof SshError ? new UserFacingError(formatSshError(error)) : error;
+  }
+}
+
+/** Runs `task` over the server's shared connection, for a caller that cannot show a sign-in prompt. */
+export async function runWithoutPrompt<T>(
+  services: Services,
+  serverId: string,
+  task: (client: SshClient) => Promise<T>,
+): Promise<T> {
+  const connection = getServerConnection(services, serverId);
+  let unsubscribe: (() => void) | undefined;
+  const connected = new Promise<SshClient>((resolve, reject) => {
+    function handleState(): void {
+      const state = connection.getState();
+      if (state.status === 'connected') resolve(state.client);
+      else if (state.status === 'failed') reject(new NotConnectedError(state.failure));
+      else if (state.prompt !== null && state.prompt.type !== 'banner') reject(new NotConnectedError(null));
+    }
+    unsubscribe = connection.subscribe(handleState);
+    handleState();
+  });
+  try {
+    return await convertSshErrors(async () => task(await connected));
+  } finally {
+    unsubscribe?.();
+  }
+}
