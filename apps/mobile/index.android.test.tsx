@@ -94,7 +94,8 @@ it('fails the notification test when the channel for critical incidents is turne
   blockAndroidChannel('critical-incidents');
 
   await pressText('Settings');
-  await pressText('Send test notification');
+  await pressText('Alerts and contacts');
+  await pressText('Send a test');
 
   expect(await screen.findByText(/^Turn on/)).toHaveTextContent(/“Critical incidents”/);
 });

@@ -180,10 +180,11 @@ describe('Sound in silent mode', () => {
     android: { channelId: 'critical-alarms', audioUsage: ANDROID_ALARM_USAGE },
   });
 
-  async function openSettings(): ReturnType<typeof launchInForeground> {
+  async function openAlertsScreen(): ReturnType<typeof launchInForeground> {
     await applyChanges(openAppDatabase(), [putSetting(IS_ONBOARDED_SETTING, true)]);
     const screen = await launchInForeground();
     await pressText('Settings');
+    await pressText('Alerts and contacts');
     return screen;
   }
 
@@ -197,17 +198,17 @@ describe('Sound in silent mode', () => {
       default: 'For critical monitors',
     });
 
-    const screen = await openSettings();
+    const screen = await openAlertsScreen();
 
     expect(await screen.findByText(expectedText)).toBeVisible();
   });
 
   it('applies to the test notification once the user has turned it on', async () => {
-    const screen = await openSettings();
+    const screen = await openAlertsScreen();
     await pressText('Sound in silent mode');
     await screen.findByText('On for critical monitors');
 
-    await pressText('Send test notification');
+    await pressText('Send a test');
     await screen.findByText('Sent by this phone instead');
 
     expect(getShownAlerts()).toMatchObject([{ title: 'Test notification', ...SILENT_MODE_FIELDS }]);

@@ -1,5 +1,6 @@
 import { HOUR_MS } from '@uptime/core/time';
 import { fetchConfiguration } from '@uptime/mobile/src/database/queries/export-rows';
+import { contactsTable } from '@uptime/mobile/src/database/tables/contacts';
 import { groupsTable } from '@uptime/mobile/src/database/tables/groups';
 import { integrationsTable } from '@uptime/mobile/src/database/tables/integrations';
 import { maintenanceWindowsTable } from '@uptime/mobile/src/database/tables/maintenance-windows';
@@ -12,6 +13,7 @@ import { listSecretKeys } from '@uptime/mobile/src/features/backup/actions/secre
 import type { Services } from '@uptime/mobile/src/services/services';
 
 import { buildGroup, buildMonitor, START_AT } from '../builders';
+import { buildContact } from './sample-contacts';
 import { seedHealthyMonitors } from './sample-data';
 import { buildIntegration } from './sample-integrations';
 import { seedSecrets } from './sample-secrets';
@@ -39,6 +41,7 @@ export async function seedFullInstall(services: Services): Promise<void> {
     ),
     putRow(serversTable, buildServer()),
     putRow(serversTable, buildServer({ id: 'web-01', name: 'web-01', createdAt: START_AT + 1 })),
+    putRow(contactsTable, buildContact()),
     putRow(profilesTable, {
       id: 'away',
       name: 'Away',

@@ -57,47 +57,57 @@ captureScreenState('settings', { scenario: 'settings-free', path: '/settings', e
 captureScreenState('settings-problems', {
   scenario: 'settings-problems',
   path: '/settings',
-  prepare: pressButton('Send test notification'),
-  expectedText: 'No test was sent',
-});
-captureScreenState('settings-silent-mode-on', {
-  scenario: 'settings-free',
-  path: '/settings',
-  prepare: toggleSilentModeSound,
-  expectedText: 'On for critical monitors',
-});
-captureScreenState('settings-silent-mode-denied', {
-  scenario: 'settings-silent-mode-denied',
-  path: '/settings',
-  prepare: toggleSilentModeSound,
-  expectedText: 'Silent mode still mutes alerts',
-});
-captureScreenState('settings-silent-mode-unsupported', {
-  scenario: 'settings-silent-mode-unsupported',
-  path: '/settings',
-  expectedText: 'Not available in this version of the app',
-});
-captureScreenState('settings-blocked-channels', {
-  scenario: 'settings-blocked-channels',
-  path: '/settings',
-  prepare: pressButton('Send test notification'),
-  expectedText: 'Some alerts are turned off',
+  expectedText: 'Notifications are off',
 });
 captureScreenState('settings-lapsed', {
   scenario: 'settings-lapsed',
   path: '/settings',
-  prepare: pressButton('Send test notification'),
+  expectedText: 'Choose',
+});
+captureScreenState('alerts-problems', {
+  scenario: 'settings-problems',
+  path: '/alerts',
+  prepare: pressButton('Send a test'),
+  expectedText: 'No test was sent',
+});
+captureScreenState('alerts-silent-mode-on', {
+  scenario: 'settings-free',
+  path: '/alerts',
+  prepare: toggleSilentModeSound,
+  expectedText: 'On for critical monitors',
+});
+captureScreenState('alerts-silent-mode-denied', {
+  scenario: 'settings-silent-mode-denied',
+  path: '/alerts',
+  prepare: toggleSilentModeSound,
+  expectedText: 'Silent mode still mutes alerts',
+});
+captureScreenState('alerts-silent-mode-unsupported', {
+  scenario: 'settings-silent-mode-unsupported',
+  path: '/alerts',
+  expectedText: 'Not available in this version of the app',
+});
+captureScreenState('alerts-blocked-channels', {
+  scenario: 'settings-blocked-channels',
+  path: '/alerts',
+  prepare: pressButton('Send a test'),
+  expectedText: 'Some alerts are turned off',
+});
+captureScreenState('alerts-lapsed', {
+  scenario: 'settings-lapsed',
+  path: '/alerts',
+  prepare: pressButton('Send a test'),
   expectedText: 'Sent by this phone instead',
 });
-captureScreenState('settings-background', {
+captureScreenState('alerts-background', {
   scenario: 'settings-free',
-  path: '/settings',
+  path: '/alerts',
   prepare: pressButton('Background checks are rare'),
   expectedText: 'Open phone settings',
 });
-captureScreenState('settings-android-defaults', {
+captureScreenState('alerts-android-defaults', {
   scenario: 'settings-android-defaults',
-  path: '/settings',
+  path: '/alerts',
   expectedText: 'Escalations can be late',
 });
 captureScreenState('settings-privacy', {

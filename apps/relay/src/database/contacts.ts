@@ -91,26 +91,3 @@ export async function applyUndeliveredPushes(
     ))
   `.execute(transaction);
 }
-
-/** Counts a request, and returns the end of the window when it exceeds `maxCount`. All instances share the count. */
-export async function countRequest(
-  database: Database,
-  { key, maxCount, windowMs }: { key: string; maxCount: number; windowMs: number },
-  now: number,
-): Promise<number | null> {
-  const { rows } = await sql<{ windowEndAt: number }>`
-    WITH counted AS (
-      INSERT INTO contact_rate_limits AS stored VALUES (${key}, ${now + windowMs}, 1)
-      ON CONFLICT (key) DO UPDATE SET
-        window_end_at = CASE WHEN stored.window_end_at <= ${now} THEN excluded.window_end_at ELSE stored.window_end_at END,
-        request_count = CASE WHEN stored.window_end_at <= ${now} THEN 1 ELSE stored.request_count + 1 END
-      RETURNING *
-    )
-    SELECT window_end_at FROM counted WHERE request_count > ${maxCount}
-  `.execute(database);
-  return rows[0]?.windowEndAt ?? null;
-}
-
-export async function deleteExpiredRateLimits(database: Database, now: number): Promise<void> {
-  await database.deleteFrom('contactRateLimits').where('windowEndAt', '<', now).execute();
-}

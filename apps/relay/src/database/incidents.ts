@@ -3,6 +3,7 @@ import { type RawBuilder, sql } from 'kysely';
 
 import { buildKeyCondition, buildMonitorKeySet, buildPolicyLookup } from './alert-policies';
 import { buildRowSet, writeRows } from './bulk-rows';
+import { writeWithoutDeadlock } from './row-locks';
 import type { Database, IncidentRow, IncidentTable, MonitorKey, OutboxRow } from './schema';
 
 /** The delivery job writes these columns without the device's lock, so no other code may write them back. */
@@ -222,10 +223,17 @@ export async function markDelivered(
   alerts: readonly Alert[],
   now: number,
 ): Promise<void> {
-  await database
-    .updateTable('incidents')
-    .set({ undeliveredAlert: null, undeliveredAt: null, updatedAt: now })
-    .where('id', '=', sql<string>`ANY(${alerts.flatMap(({ data }) => data.incidentId ?? [])})`)
-    .where('undeliveredAt', 'is not', null)
-    .execute();
+  const { rows } = await sql<{ id: string }>`
+    SELECT id FROM incidents
+    WHERE id = ANY(${alerts.flatMap(({ data }) => data.incidentId ?? [])}) AND undelivered_at IS NOT NULL
+  `.execute(database);
+  await writeWithoutDeadlock(
+    'incidents',
+    rows.map(({ id }) => id),
+    (idCondition) =>
+      sql<{ id: string }>`
+      UPDATE incidents SET undelivered_alert = NULL, undelivered_at = NULL, updated_at = ${now}
+      WHERE ${idCondition} RETURNING id
+    `.execute(database),
+  );
 }

@@ -200,7 +200,6 @@ export interface Tables extends CheckTables {
   outbox: OutboxTable;
   contacts: ContactTable;
   contactOutbox: ContactOutboxTable;
-  contactRateLimits: { key: string; windowEndAt: number; requestCount: number };
   /** The incidents whose contacts are told at once by the next job step. */
   undeliveredPushes: { deviceId: number; incidentId: string };
   liveActivities: LiveActivityTable;

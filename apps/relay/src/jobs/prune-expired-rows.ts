@@ -6,7 +6,6 @@ import {
 
 import { deleteCheckHistory } from '../database/check-history';
 import { deleteOldDeliveries } from '../database/contact-outbox';
-import { deleteExpiredRateLimits } from '../database/contacts';
 import { deleteExpiredCounters } from '../database/rate-counters';
 import {
   deleteInactiveDevices,
@@ -25,7 +24,6 @@ export async function pruneExpiredRows({ database, clock }: RelayContext): Promi
   const incidentCount = await deleteResolvedIncidents(database, incidentCutoffAt, INCIDENT_BATCH_SIZE);
   const deviceCount = await deleteInactiveDevices(database, deviceCutoffAt, DEVICE_BATCH_SIZE);
   const deliveryCount = await deleteOldDeliveries(database, incidentCutoffAt, INCIDENT_BATCH_SIZE);
-  await deleteExpiredRateLimits(database, clock.now());
   const historyCutoffAt = clock.now() - CHECK_HISTORY_RETENTION_MS;
   const historyCount = await deleteCheckHistory(database, historyCutoffAt, INCIDENT_BATCH_SIZE);
   await deleteExpiredCounters(database, clock.now());

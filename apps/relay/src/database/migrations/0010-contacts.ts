@@ -35,12 +35,6 @@ export async function createContactTables(database: Kysely<unknown>): Promise<vo
       PRIMARY KEY (device_id, incident_id)
     );
 
-    CREATE TABLE contact_rate_limits (
-      key text COLLATE "C" PRIMARY KEY,
-      window_end_at bigint NOT NULL,
-      request_count integer NOT NULL
-    );
-
     -- Nullable, because an older instance can write a row without it.
     ALTER TABLE incidents ADD COLUMN contact_progress jsonb;
   `.execute(database);

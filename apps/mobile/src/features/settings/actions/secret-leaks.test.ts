@@ -15,6 +15,7 @@ import { queryServers } from '../../../database/tables/servers';
 import { runMonitoringCycle } from '../../../engine/cycle/monitoring-cycle';
 import { SECRET_KINDS_BY_OWNER } from '../../../engine/secrets/secrets';
 import { buildAnonymousEvent } from '../../../platform/crash-reporter';
+import { createContact } from '../../contacts/actions/edit-contacts';
 import { setWebhookEnabled } from '../../integrations/actions/real-time';
 import { createIntegration } from '../../integrations/actions/save-integration';
 import { monitorFormSchema } from '../../monitors/actions/form-schema';
@@ -85,6 +86,15 @@ async function storeServerSecrets(): Promise<void> {
   }
 }
 
+async function storeContactSecrets(): Promise<void> {
+  const target = {
+    kind: 'webhook',
+    url: `https://hooks.example.com/${KEYCHAIN_MARKER}`,
+    authorization: null,
+  } as const;
+  await createContact(services, { name: '', delaySec: 3600, isCriticalOnly: false, target });
+}
+
 function buildCrashReport(): string {
   const text = `${[...services.secretStore.entries.values()].join(' ')} ${ROW_MARKER}`;
   const event = {
@@ -114,6 +124,7 @@ beforeEach(async () => {
   await storeMonitorSecrets(server.url);
   await storeIntegrationSecrets(server.url);
   await storeServerSecrets();
+  await storeContactSecrets();
   // Failure messages are where a secret is most likely to be quoted.
   server.setHandler((request, response) => response.writeHead(401).end(JSON.stringify(request)));
   services.clock.advanceTime(120_000);
