@@ -14,7 +14,8 @@ function readPingUrl(app: Locator): Promise<string> {
 async function addHeartbeat(page: Page, app: Locator): Promise<string> {
   await skipOnboarding(page);
   await app.getByRole('button', { name: 'Add monitor' }).click();
-  await app.getByRole('radio', { name: 'Heartbeat' }).click();
+  await app.getByRole('button', { name: 'Change type' }).click();
+  await app.getByRole('radio', { name: /^Heartbeat/ }).click();
   await app.getByLabel('Name', { exact: true }).fill('Offsite copy');
   const pingUrl = await readPingUrl(app);
   await app.getByRole('button', { name: 'Save' }).click();

@@ -129,7 +129,8 @@ test('selects a group that is created in the picker', async ({ page, app }) => {
 
 test('lists the next three runs of a cron schedule in its time zone', async ({ page, app }) => {
   await page.goto(NEW_FORM_PATH);
-  await app.getByRole('radio', { name: 'Heartbeat' }).click();
+  await app.getByRole('button', { name: 'Change type' }).click();
+  await app.getByRole('radio', { name: /^Heartbeat/ }).click();
   await pressButton(app, /^Advanced/);
   await fillField(app, 'Cron schedule', '0 12 * * mon-fri');
   await pressButton(app, /^Time zone/);

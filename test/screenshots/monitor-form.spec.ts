@@ -55,7 +55,7 @@ captureNewForm('tcp-errors', 'tcp', 'The port must be a number from 1 to 65535.'
 
 captureNewForm('networks', 'ping', 'Only chosen Wi-Fi networks', async (app) => {
   await app.getByLabel('Host', { exact: true }).fill('nas.local');
-  await app.getByRole('button', { name: 'Check from' }).click();
+  await app.getByRole('button', { name: 'Phone’s networks' }).click();
 });
 
 captureNewForm('tls', 'tls', 'Warn this many days before expiry');

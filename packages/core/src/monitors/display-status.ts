@@ -82,7 +82,7 @@ function getNextRelayResultAt(monitor: Monitor, { relaySyncedAt }: StatusContext
 }
 
 /** True when the relay's latest result had already expired at the last sync, so that its checks have stopped. */
-function hasExpiredOnRelay(monitor: Monitor, { relaySyncedAt }: StatusContext): boolean {
+export function hasExpiredOnRelay(monitor: Monitor, { relaySyncedAt }: StatusContext): boolean {
   const { state, intervalSec } = monitor;
   if (!isRemoteCheck(monitor) || state.checkedAt === null || state.status === 'unknown') return false;
   return (relaySyncedAt ?? 0) > state.checkedAt + getResultValidityMs(intervalSec);
@@ -92,7 +92,9 @@ function hasExpiredOnRelay(monitor: Monitor, { relaySyncedAt }: StatusContext): 
 function getRelayValidUntil(monitor: Monitor, context: StatusContext, now: number): number {
   if (context.appFailure === 'relay_keychain' || hasExpiredOnRelay(monitor, context)) return 0;
   const validUntil = getValidityEnd([context.relaySyncedAt, monitor.createdAt], SYNC_VALIDITY_MS, now);
-  return context.hasRelaySyncFailed ? Math.min(validUntil, getNextRelayResultAt(monitor, context)) : validUntil;
+  return context.hasRelaySyncFailed
+    ? Math.min(validUntil, getNextRelayResultAt(monitor, context))
+    : validUntil;
 }
 
 /** Returns the time after which the stored status is stale: Infinity before a first check, 0 when it is unconfirmed. */

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { checkReportSchema } from '../monitors/check-result';
+import { buildUnknownReport, checkReportSchema } from '../monitors/check-result';
 import { httpSecretsSchema, monitorConfigSchema } from '../monitors/monitor-config';
 import { monitorStateSchema } from '../monitors/monitor-state';
 import { idSchema, uploadedMonitorShape } from './alert-settings';
@@ -56,6 +56,9 @@ export type CheckStatus = z.infer<typeof checkStatusSchema>;
 export const checkHistoryRequestSchema = z.object({
   monitors: z.array(z.object({ id: idSchema, since: z.int().min(0) })).max(MAX_HISTORY_REQUEST_COUNT),
 });
+
+/** The status change with which the relay's history marks a pause. */
+export const PAUSED_REPORT = buildUnknownReport(null, 'Paused', 'Paused');
 
 const checkHistorySchema = z.object({
   id: z.string(),

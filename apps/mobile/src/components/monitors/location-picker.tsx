@@ -54,6 +54,12 @@ export function useLocationTitle(location: CheckLocation): string {
   return option?.title ?? 'A server';
 }
 
+/** Returns `location` as the middle of a sentence names it, such as "the relay". */
+export function useLocationName(location: CheckLocation): string {
+  const title = useLocationTitle(location);
+  return location.kind === 'server' ? title : title.toLowerCase();
+}
+
 interface LocationRowProps {
   option: LocationOption;
   isSelected: boolean;

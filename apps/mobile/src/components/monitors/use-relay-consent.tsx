@@ -1,3 +1,5 @@
+import { hasTargetSecrets } from '@uptime/checks/location-support';
+import type { Monitor } from '@uptime/core/monitors/monitor';
 import { formatNameList } from '@uptime/core/text';
 import type { LucideIcon } from 'lucide-react-native';
 import BellRing from 'lucide-react-native/icons/bell-ring';
@@ -22,6 +24,10 @@ import { ListRow } from '../list-row';
  * `secretOwnerNames`. With that list empty and the first consent stored, it asks nothing.
  */
 export type ConfirmRelayUse = (secretOwnerNames: readonly string[], onConfirmed: () => void) => void;
+
+export function listSecretOwnerNames(monitors: readonly Pick<Monitor, 'name' | 'config'>[]): string[] {
+  return monitors.filter(({ config }) => hasTargetSecrets(config)).map(({ name }) => name);
+}
 
 interface ConsentRequest {
   secretOwnerNames: readonly string[];

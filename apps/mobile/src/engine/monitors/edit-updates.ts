@@ -62,7 +62,7 @@ function getCloseReason(previous: Monitor, next: Monitor): CloseReason {
 }
 
 /** The relay's history counts from the moment a monitor arrives there to the moment it leaves. */
-function getHistoryCursor(previous: Monitor, next: Monitor, now: number): HistoryCursor | null {
+export function getHistoryCursor(previous: Monitor, next: Monitor, now: number): HistoryCursor | null {
   if (isRemoteCheck(previous) === isRemoteCheck(next)) return previous.historyCursor;
   if (isRemoteCheck(next)) return { ...INITIAL_HISTORY_CURSOR, since: now };
   return { ...(previous.historyCursor ?? INITIAL_HISTORY_CURSOR), endAt: now };

@@ -2,10 +2,15 @@ import { isSameJson } from '@uptime/core/edits';
 import { markMaintenance } from '@uptime/core/history/monitor-periods';
 import type { Outcome } from '@uptime/core/monitors/check-result';
 import { isRemoteCheck } from '@uptime/core/monitors/evaluator';
-import { type HistoryCursor, type HourTotals, INITIAL_HISTORY_CURSOR } from '@uptime/core/monitors/history-cursor';
+import {
+  type HistoryCursor,
+  type HourTotals,
+  INITIAL_HISTORY_CURSOR,
+} from '@uptime/core/monitors/history-cursor';
 import type { MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
-import type { CheckHistory, CheckStatus } from '@uptime/core/relay/checks';
+import { type CheckHistory, type CheckStatus, PAUSED_REPORT } from '@uptime/core/relay/checks';
+import { SECOND_MS } from '@uptime/core/time';
 
 import type { HistoryResult } from '../history/history-changes';
 import { buildRowUpdate } from '../monitors/edit-updates';
@@ -17,7 +22,9 @@ function applyAggregatedUntil(monitor: Monitor): Monitor {
   const { state, historyCursor } = monitor;
   if (!isRemoteCheck(monitor) || !isMonitorActive(monitor)) return monitor;
   const aggregatedUntil =
-    state.checkedAt === null ? null : Math.max(historyCursor?.since ?? 0, state.statusChangedAt ?? state.checkedAt);
+    state.checkedAt === null
+      ? null
+      : Math.max(historyCursor?.since ?? 0, state.statusChangedAt ?? state.checkedAt);
   return { ...monitor, state: { ...state, aggregatedUntil } };
 }
 
@@ -42,7 +49,8 @@ export function buildCheckStatusUpdates(
 /** Clamps at 0, because the relay's totals start again when it has deleted and received the monitor. */
 function subtractTotals(totals: HourTotals, stored: HourTotals | null): HourTotals {
   if (stored?.startAt !== totals.startAt) return totals;
-  const subtract = (field: keyof HourTotals): number => Math.max(0, (totals[field] ?? 0) - (stored[field] ?? 0));
+  const subtract = (field: keyof HourTotals): number =>
+    Math.max(0, (totals[field] ?? 0) - (stored[field] ?? 0));
   return {
     startAt: totals.startAt,
     latencySumMs: subtract('latencySumMs'),
@@ -52,9 +60,12 @@ function subtractTotals(totals: HourTotals, stored: HourTotals | null): HourTota
   };
 }
 
-/** The first entry of a response repeats the stored status, so only a different outcome is a change. */
+/** The first entry of a response repeats the stored status, and the phone has recorded each pause itself. */
 function listNewChanges(entries: readonly HistoryResult[], storedOutcome: Outcome | null): HistoryResult[] {
-  return entries.filter(({ outcome }, index) => outcome !== (entries[index - 1]?.outcome ?? storedOutcome));
+  return entries.filter(
+    ({ outcome, summary }, index) =>
+      outcome !== (entries[index - 1]?.outcome ?? storedOutcome) && summary !== PAUSED_REPORT.summary,
+  );
 }
 
 /** Adds `history`, which starts at the monitor's cursor, and advances the cursor. Repeating it adds nothing. */
@@ -94,5 +105,19 @@ export function buildCheckHistoryUpdate(
     periods,
     results: listNewChanges(entries, cursor.outcome),
     measurements: hours.map((totals) => subtractTotals(totals, cursor.lastHour)),
+  };
+}
+
+/** Ends the download for a monitor that has left the relay. Its last result there holds until the next was due. */
+export function buildFinalHistoryUpdate(
+  monitor: Monitor,
+  windows: readonly MaintenanceWindow[],
+): MonitorUpdate {
+  const { since, endAt, outcome } = monitor.historyCursor ?? INITIAL_HISTORY_CURSOR;
+  const range = { startAt: since, endAt: Math.min(endAt ?? since, since + monitor.intervalSec * SECOND_MS) };
+  const isObserved = outcome !== null && outcome !== 'unknown' && range.endAt > range.startAt;
+  return {
+    ...buildRowUpdate({ ...monitor, historyCursor: null }),
+    periods: isObserved ? markMaintenance({ status: outcome, ...range }, monitor, windows) : [],
   };
 }

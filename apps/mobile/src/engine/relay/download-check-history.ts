@@ -8,12 +8,12 @@ import { queryMonitors, queryMonitorsById } from '../../database/tables/monitors
 import { querySetting } from '../../database/tables/settings';
 import { yieldToEventLoop } from '../../database/yield-to-event-loop';
 import type { Services } from '../../services/services';
+import { isUncheckedOnRelay } from '../context/coverage';
 import { queryEffectiveWindows } from '../context/dependencies';
 import { hasRelaySyncFailed, RELAY_STATUS_SETTING } from '../context/relay-status';
-import { buildRowUpdate } from '../monitors/edit-updates';
 import { storeChanges } from '../monitors/store-changes';
 import { runCoalesced } from '../runtime/concurrency';
-import { buildCheckHistoryUpdate } from './check-updates';
+import { buildCheckHistoryUpdate, buildFinalHistoryUpdate } from './check-updates';
 import { downloadRelayState } from './download-relay-state';
 import { isUnknownRoute, RelayError, sendRelayRequest } from './relay-client';
 import { runWithRelayLock } from './relay-session';
@@ -38,7 +38,9 @@ function getTargetTime({ historyCursor, state }: Monitor): number {
 }
 
 function hasMissingHistory(monitor: Monitor): boolean {
-  return isRemoteCheck(monitor) && getCursorTime(monitor) < getTargetTime(monitor);
+  return (
+    isRemoteCheck(monitor) && !isUncheckedOnRelay(monitor) && getCursorTime(monitor) < getTargetTime(monitor)
+  );
 }
 
 /** Returns the first of `monitors`, and as many more as fit a page. */
@@ -105,11 +107,11 @@ export async function downloadFinalHistory(services: Services): Promise<void> {
   await downloadRelayState(services);
   let remainingIds = monitorIds;
   while (remainingIds.length > 0) remainingIds = await downloadPage(services, remainingIds);
-  await storeChanges(services, async () =>
-    (await queryMonitorsById(database, monitorIds).fetch())
-      .filter(hasLeftRelay)
-      .map((monitor) => buildRowUpdate({ ...monitor, historyCursor: null })),
-  );
+  await storeChanges(services, async () => {
+    const windows = await queryEffectiveWindows(database).fetch();
+    const monitors = (await queryMonitorsById(database, monitorIds).fetch()).filter(hasLeftRelay);
+    return monitors.map((monitor) => buildFinalHistoryUpdate(monitor, windows));
+  });
 }
 
 /**

@@ -18,7 +18,7 @@ const TIMEOUT_MS = (2 * MAX_TIMEOUT_SEC + 10) * SECOND_MS;
 // Covers the relay's scheduling and the confirmation of a quick failure.
 const FIRST_RESULT_DELAY_MS = 4 * SECOND_MS;
 /** The relay words the messages of these errors for users. */
-const USER_FACING_CODES: readonly (string | null)[] = ['target_refused', 'rate_limited', 'check_not_running'];
+const USER_FACING_CODES: readonly (string | null)[] = ['target_refused', 'rate_limited', 'check_inactive'];
 
 function describeFailure({ code, responseMessage, message }: RelayError): string {
   return USER_FACING_CODES.includes(code) && responseMessage !== null ? responseMessage : message;

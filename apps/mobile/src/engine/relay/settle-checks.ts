@@ -4,7 +4,7 @@ import type { CheckReport } from '@uptime/core/monitors/check-result';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { INITIAL_MONITOR_STATE } from '@uptime/core/monitors/monitor-state';
 
-import { queryMonitorsById } from '../../database/tables/monitors';
+import { queryMonitors } from '../../database/tables/monitors';
 import { putSetting, querySetting } from '../../database/tables/settings';
 import type { Services } from '../../services/services';
 import { loadStatusContext } from '../context/status-context';
@@ -43,18 +43,18 @@ function isAnswerCurrent(uploaded: Monitor, stored: Monitor): boolean {
   return isSameJson([uploaded.config, uploaded.checkLocation], [stored.config, stored.checkLocation]);
 }
 
-async function buildSettlement(services: Services, { checks, refusals }: DesiredChecks): Promise<AppChange[]> {
+async function buildSettlement(
+  services: Services,
+  { checks, refusals }: DesiredChecks,
+): Promise<AppChange[]> {
   const { database, clock } = services;
   const now = clock.now();
   const context = await loadStatusContext(services);
-  const refusedMoves = new Map(Object.entries(await querySetting(database, REFUSED_MOVES_SETTING).fetch()));
-  const answers = [...checks, ...refusals];
-  const monitorIds = answers.map(({ monitor }) => monitor.id);
-  const storedById = new Map(
-    (await queryMonitorsById(database, monitorIds).fetch()).map((monitor) => [monitor.id, monitor]),
-  );
+  const storedById = new Map((await queryMonitors(database).fetch()).map((monitor) => [monitor.id, monitor]));
+  const storedRefusals = Object.entries(await querySetting(database, REFUSED_MOVES_SETTING).fetch());
+  const refusedMoves = new Map(storedRefusals.filter(([monitorId]) => storedById.has(monitorId)));
 
-  const updates = answers.flatMap((answer) => {
+  const updates = [...checks, ...refusals].flatMap((answer) => {
     const monitor = storedById.get(answer.monitor.id);
     if (monitor === undefined || !isAnswerCurrent(answer.monitor, monitor)) return [];
     if (!isSameLocation(answer.location, monitor.checkLocation)) return [];
@@ -64,7 +64,8 @@ async function buildSettlement(services: Services, { checks, refusals }: Desired
       refusedMoves.delete(monitor.id);
       return buildAcceptedMoveUpdate(monitor, context, now);
     }
-    if (!isMoving) return isMonitorActive(monitor) ? buildRowUpdate(applyRefusal(monitor, answer.refusal, now)) : [];
+    if (!isMoving)
+      return isMonitorActive(monitor) ? buildRowUpdate(applyRefusal(monitor, answer.refusal, now)) : [];
     refusedMoves.set(monitor.id, answer.refusal.detail);
     return buildRowUpdate(cancelMove(monitor));
   });

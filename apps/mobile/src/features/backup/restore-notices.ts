@@ -1,13 +1,14 @@
 import type { Plan } from '@uptime/core/entitlements';
 import type { Configuration } from '@uptime/core/export/export-format';
-import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { isOwnMonitor } from '@uptime/core/monitors/monitor';
+import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import { formatCount } from '@uptime/core/text';
 import { isUrlMasked } from '@uptime/core/url-secrets';
 import type { LucideIcon } from 'lucide-react-native';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import CircleMinus from 'lucide-react-native/icons/circle-minus';
 import CirclePause from 'lucide-react-native/icons/circle-pause';
+import Cloud from 'lucide-react-native/icons/cloud';
 import CornerDownRight from 'lucide-react-native/icons/corner-down-right';
 import HeartPulse from 'lucide-react-native/icons/heart-pulse';
 import KeyRound from 'lucide-react-native/icons/key-round';
@@ -62,7 +63,11 @@ export function buildRestoreNotices(
 ): RestoreNotice[] {
   const content = prepareRestore(source, stored, plan);
   const isBackup = source.backupSecrets !== null;
-  const inboundCount = content.monitors.filter(isRelayMonitor).length;
+  const inboundCount = content.monitors.filter(({ config }) => isInboundConfig(config)).length;
+  const relayCheckCount = content.monitors.filter(
+    ({ checkLocation, previousCheckLocation }) =>
+      checkLocation.kind === 'relay' || previousCheckLocation?.kind === 'relay',
+  ).length;
   const incompleteUrlCount = countIncompleteUrls(source);
   const pausedCount = countPausedMonitors(content) - countPausedMonitors(source.content);
   const clearedDependencyCount = countDependencies(source.content) - countDependencies(content);
@@ -93,6 +98,13 @@ export function buildRestoreNotices(
         title: `${formatCount(content.contacts.length, 'contact')} without an address`,
         message: 'A contact is told nothing until you enter its address again, under Alerts in Settings.',
       },
+    relayCheckCount > 0 && {
+      icon: Cloud,
+      title: `The relay checks ${formatCount(relayCheckCount, 'monitor')}`,
+      message: isBackup
+        ? 'It gets their addresses, and the secrets that were shared with it.'
+        : 'It gets their addresses.',
+    },
     incompleteUrlCount > 0 && {
       icon: Link,
       title: formatCount(incompleteUrlCount, 'incomplete URL'),

@@ -40,8 +40,8 @@ export const ALERTS_CONTENT: OnboardingContent = {
     },
     {
       icon: Zap,
-      title: 'Heartbeats: in seconds',
-      subtitle: 'Even with the app closed. So do connected services with real-time alerts on.',
+      title: 'The relay: around the clock',
+      subtitle: 'It checks public addresses and hears from your jobs and servers, with the app closed.',
     },
   ],
 };

@@ -5,13 +5,21 @@ import type { Configuration, ExportContent } from '@uptime/core/export/export-fo
 import type { ParsedDocument } from '@uptime/core/export/export-parser';
 import { redactIntegration } from '@uptime/core/export/export-redaction';
 import { collectIds } from '@uptime/core/export/export-references';
+import { getActiveLocation, isSameLocation } from '@uptime/core/monitors/check-location';
 import { clearInvalidDependencies } from '@uptime/core/monitors/dependency-validation';
-import { getEvaluator, isActiveOnRelay, isRelayMonitor } from '@uptime/core/monitors/evaluator';
+import {
+  getEvaluator,
+  isActiveOnRelay,
+  isRelayMonitor,
+  isRemoteCheck,
+} from '@uptime/core/monitors/evaluator';
+import type { HistoryCursor } from '@uptime/core/monitors/history-cursor';
 import type { Integration } from '@uptime/core/monitors/integration';
 import { isMonitorActive, isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
 import { isCheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import { INITIAL_MONITOR_STATE } from '@uptime/core/monitors/monitor-state';
 
+import { getHistoryCursor } from '../../../engine/monitors/edit-updates';
 import { isMonitorInLockSet, selectPlanLocks } from '../../../engine/plan/item-locks';
 import { applyStoredTrust } from './stored-trust';
 
@@ -98,6 +106,14 @@ export function prepareRestore(
   return applyPlanLocks(closeOutdatedIncidents(validContent, isBackup), plan);
 }
 
+/** The phone keeps what it has downloaded of the relay's history, and the file adds its own. */
+function mergeCursors(monitor: Monitor, stored: Monitor, now: number): HistoryCursor | null {
+  if (!isRemoteCheck(monitor)) return getHistoryCursor(stored, monitor, now);
+  const isStoredLater = (stored.historyCursor?.since ?? 0) > (monitor.historyCursor?.since ?? 0);
+  const cursor = isStoredLater ? stored.historyCursor : monitor.historyCursor;
+  return cursor && { ...cursor, endAt: null };
+}
+
 /** The phone keeps its history of `monitor`, to which an older state would add the same changes and time again. */
 function mergeState(
   monitor: Monitor,
@@ -119,7 +135,8 @@ function mergeState(
     ? isSameJson(monitor.config, stored.config)
     : monitor.config.type === stored.config.type;
   const isStopped = isMonitorActive(stored) && !isMonitorActive(monitor);
-  if (!isSameTarget || isStopped) return { monitor: resetState(monitor, now), isContinued: false };
+  const isMoved = !isSameLocation(getActiveLocation(monitor), getActiveLocation(stored));
+  if (!isSameTarget || isStopped || isMoved) return { monitor: resetState(monitor, now), isContinued: false };
   return { monitor: { ...monitor, state: { ...storedState, aggregatedUntil } }, isContinued: true };
 }
 
@@ -142,7 +159,9 @@ export function mergeStoredMonitoring(
   const relayIntegrations = content.integrations.filter(isActiveOnRelay);
   const merges = content.monitors.map((monitor) => {
     const storedMonitor = storedMonitorsById.get(monitor.id);
-    return storedMonitor ? mergeState(monitor, storedMonitor, now) : { monitor, isContinued: false };
+    if (storedMonitor === undefined) return { monitor, isContinued: false };
+    const historyCursor = mergeCursors(monitor, storedMonitor, now);
+    return mergeState({ ...monitor, historyCursor }, storedMonitor, now);
   });
   const continuedMonitors = merges.filter(({ isContinued }) => isContinued).map(({ monitor }) => monitor);
 

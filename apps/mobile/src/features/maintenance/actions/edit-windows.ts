@@ -50,9 +50,7 @@ function assertWindowLimits(windows: readonly MaintenanceWindow[], monitors: rea
     .filter(isRelayMonitor)
     .map((monitor) => getMaintenanceSchedules(windows, monitor));
   if (JSON.stringify(uploadedSchedules).length > MAX_SCHEDULE_BYTES) {
-    throw new UserFacingError(
-      'Your heartbeats and scripts have too many maintenance windows. Delete one first.',
-    );
+    throw new UserFacingError('The relay’s monitors have too many maintenance windows. Delete one first.');
   }
 }
 

@@ -1,4 +1,5 @@
 import { applyIdChanges, type IdChanges } from '@uptime/core/edits';
+import { applyChosenLocation, type CheckLocation } from '@uptime/core/monitors/check-location';
 import { canDependOn } from '@uptime/core/monitors/dependency-graph';
 import { isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
 import { isCheckConfig } from '@uptime/core/monitors/monitor-config';
@@ -8,6 +9,7 @@ import { queryProfiles } from '../../../database/tables/profiles';
 import { queryServers } from '../../../database/tables/servers';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { fetchDependencyRows } from '../../../engine/context/dependencies';
+import { getMoveFields } from './move-checks';
 import { buildEditUpdates } from '../../../engine/edits/update-monitors';
 import type { Services } from '../../../services/services';
 
@@ -26,6 +28,8 @@ export type BulkFields = Pick<
 export interface BulkChanges {
   fields: Partial<BulkFields>;
   profileChanges: IdChanges;
+  /** As `getMoveFields` takes it. */
+  checkLocation?: CheckLocation;
 }
 
 /** Returns undefined when `values` differ. */
@@ -59,16 +63,28 @@ export function applyBulkChanges(
   return commitChanges(services, async () => {
     await assertReferencesExist(services, changes);
     const { monitors, integrations } = await fetchDependencyRows(services.database);
+    const network = await services.networkInfo.getNetworkState();
+    const getLocationFields = (monitor: Monitor): Partial<Monitor> =>
+      changes.checkLocation && monitorIds.includes(monitor.id)
+        ? getMoveFields(monitor, changes.checkLocation, network)
+        : {};
+    const applyMove = (monitor: Monitor): Monitor =>
+      applyChosenLocation({ ...monitor, ...getLocationFields(monitor) });
     const dependency = monitors.find(({ id }) => id === changes.fields.dependsOnMonitorId);
 
     return buildEditUpdates(services, monitorIds, (monitor) => {
       if (!isOwnMonitor(monitor)) return {};
       const fields = {
         ...changes.fields,
+        ...getLocationFields(monitor),
         profileIds: applyIdChanges(monitor.profileIds, changes.profileChanges),
       };
       if (!hasCheckInterval(monitor)) delete fields.intervalSec;
-      if (dependency && (dependency.id === monitor.id || !canDependOn(monitor, dependency, integrations)))
+      if (
+        dependency &&
+        (dependency.id === monitor.id ||
+          !canDependOn(applyMove(monitor), applyMove(dependency), integrations))
+      )
         delete fields.dependsOnMonitorId;
       return fields;
     });

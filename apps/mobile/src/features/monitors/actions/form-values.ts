@@ -267,6 +267,10 @@ export function convertToFormValues(monitor: Monitor, secrets: HttpSecrets | nul
     ...secrets?.credentials,
     headers: formatHeaderLines(secrets?.headers ?? []),
     body: secrets?.body ?? '',
-    networkChoice: host === null ? null : { allowedNetworks, hostScope: getHostScope(host) },
+    // A monitor that the phone does not check gets the default networks when it moves there.
+    networkChoice:
+      host === null || (allowedNetworks === null && monitor.checkLocation.kind !== 'phone')
+        ? null
+        : { allowedNetworks, hostScope: getHostScope(host) },
   };
 }

@@ -23,6 +23,7 @@ import { JobRunBanner } from '../ping-setup/job-run-banner';
 import { PingSetup } from '../ping-setup/ping-setup';
 import { CauseBanner } from './cause-banner';
 import { ChartCard } from './chart-card';
+import { LocationBanner } from './location-banner';
 import { MonitorActions } from './monitor-actions';
 import { MonitorHeader } from './monitor-header';
 import { DetailsSection, HistorySection, IncidentsSection } from './monitor-sections';
@@ -59,6 +60,7 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
       <MonitorActions detail={detail} onMute={onMute} />
       <ConnectionBanner usesRelay={getEvaluator(monitor, context.integrations) === 'relay'} />
       <UnsentChangesBanner subjectIds={[id, monitor.groupId]} />
+      <LocationBanner monitor={monitor} />
       <StatusBanner detail={detail} openIncident={incidents.find(({ resolvedAt }) => resolvedAt === null)} />
       {status === monitor.state.status && <CauseBanner monitor={monitor} />}
       {status === monitor.state.status && <JobRunBanner monitor={monitor} />}

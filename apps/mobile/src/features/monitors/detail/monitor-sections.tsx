@@ -1,7 +1,9 @@
 import { getFailedAt, type Incident } from '@uptime/core/alerting/incident';
 import type { HistoryEntry } from '@uptime/core/history/history-entries';
+import { getActiveLocation } from '@uptime/core/monitors/check-location';
+import { hasCheckLocation } from '@uptime/core/monitors/evaluator';
 import type { Monitor } from '@uptime/core/monitors/monitor';
-import { isCheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
+import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import { formatInterval } from '@uptime/core/time';
 import { router } from 'expo-router';
 import Siren from 'lucide-react-native/icons/siren';
@@ -10,6 +12,7 @@ import type { ReactNode } from 'react';
 import { RowCard } from '../../../components/card';
 import { Icon } from '../../../components/icon';
 import { ListRow } from '../../../components/list-row';
+import { useLocationTitle } from '../../../components/monitors/location-picker';
 import { summarizeDetail } from '../../../components/monitors/monitor-text';
 import { MONITOR_TYPE_APPEARANCE } from '../../../components/monitors/monitor-type-appearance';
 import { Section } from '../../../components/section';
@@ -69,11 +72,21 @@ export function IncidentsSection({
   );
 }
 
-function ScheduleRows({
-  monitor: { config, intervalSec, allowedNetworks },
-}: {
-  monitor: Monitor;
-}): ReactNode {
+function LocationRow({ monitor }: { monitor: Monitor }): ReactNode {
+  const location = getActiveLocation(monitor);
+  const networkNames = monitor.allowedNetworks?.map(({ ssid }) => ssid ?? 'a saved Wi-Fi').join(', ');
+  const networkText = networkNames === undefined ? 'On any network' : `Only on ${networkNames}`;
+  return (
+    <ListRow
+      title="Checked from"
+      subtitle={location.kind === 'phone' ? networkText : 'Around the clock'}
+      value={useLocationTitle(location)}
+    />
+  );
+}
+
+function ScheduleRows({ monitor }: { monitor: Monitor }): ReactNode {
+  const { config, intervalSec } = monitor;
   const intervalText = `Every ${formatInterval(intervalSec)}`;
   if (isInboundConfig(config)) {
     const cron = config.type === 'heartbeat' ? config.cron : null;
@@ -84,14 +97,11 @@ function ScheduleRows({
       </>
     );
   }
-  if (!isCheckConfig(config)) return null;
+  if (!hasCheckLocation(monitor)) return null;
   return (
     <>
       <ListRow title="Checked" value={intervalText} />
-      <ListRow
-        title="Checked from"
-        value={allowedNetworks?.map(({ ssid }) => ssid ?? 'Saved Wi-Fi').join(', ') ?? 'Any network'}
-      />
+      <LocationRow monitor={monitor} />
     </>
   );
 }

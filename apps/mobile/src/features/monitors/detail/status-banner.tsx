@@ -1,5 +1,6 @@
 import { FLAP_STABLE_MS, getFlapState } from '@uptime/core/alerting/flapping';
 import type { Incident } from '@uptime/core/alerting/incident';
+import { hasExpiredOnRelay } from '@uptime/core/monitors/display-status';
 import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import { getMaintenanceEndAt, getMaintenanceSchedules } from '@uptime/core/monitors/maintenance-window';
 import { getAbsence, MONITOR_TYPE_TRAITS } from '@uptime/core/monitors/monitor-config';
@@ -35,6 +36,8 @@ function getStaleContent({ monitor, integration, context, now }: MonitorDetail):
     return { title, message: `${integration.name} is not syncing.`, action: { label: 'See why', onPress } };
   }
   if (isRelayMonitor(monitor)) {
+    if (hasExpiredOnRelay(monitor, context))
+      return { title, message: 'The relay has had no new result for a while.' };
     const timeText = relaySyncedAt === null ? 'yet' : `since ${formatShortTime(relaySyncedAt, now)}`;
     return { title, message: `This phone has not heard from the alert relay ${timeText}.` };
   }

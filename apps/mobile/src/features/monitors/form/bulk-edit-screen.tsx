@@ -1,5 +1,6 @@
 import { routeParameterSchema } from '@uptime/checks/targets/field-schemas';
 import { hasIdChanges, NO_ID_CHANGES } from '@uptime/core/edits';
+import type { CheckLocation } from '@uptime/core/monitors/check-location';
 import { isOwnMonitor } from '@uptime/core/monitors/monitor';
 import { formatCount, formatNameList } from '@uptime/core/text';
 import { useLocalSearchParams } from 'expo-router';
@@ -12,13 +13,16 @@ import { LoadingState } from '../../../components/empty-state';
 import { HeaderButton } from '../../../components/header-button';
 import { MissingItemScreen } from '../../../components/missing-item-screen';
 import { useDependencyRows } from '../../../components/monitors/dependency-picker';
+import { listSecretOwnerNames, useRelayConsent } from '../../../components/monitors/use-relay-consent';
 import { ScreenScroll } from '../../../components/screen-scroll';
 import { StackScreen } from '../../../components/stack-screen';
+import { canMoveCheck } from '../actions/move-checks';
 import { useNavigateBack } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
 import { useToast } from '../../../hooks/use-toast';
 import { useServices } from '../../../services/services-context';
 import { applyBulkChanges, type BulkFields } from '../actions/bulk-edit';
+import { BulkLocationSection } from './bulk-location-section';
 import { BulkProfilesSection, BulkSettingsSection } from './bulk-sections';
 
 function BulkEditForm({ monitorIds }: { monitorIds: readonly string[] }): ReactNode {
@@ -28,22 +32,30 @@ function BulkEditForm({ monitorIds }: { monitorIds: readonly string[] }): ReactN
   const isSavedRef = useRef(false);
   const [fields, setFields] = useState<Partial<BulkFields>>({});
   const [profileChanges, setProfileChanges] = useState(NO_ID_CHANGES);
+  const [location, setLocation] = useState<CheckLocation>();
+  const { confirmRelayUse, consentSheets } = useRelayConsent();
   const rows = useDependencyRows();
   const selectedIds = new Set(monitorIds);
   const monitors =
     rows?.monitors.filter((monitor) => selectedIds.has(monitor.id) && isOwnMonitor(monitor)) ?? [];
   const countText = formatCount(monitors.length, 'monitor');
-  const hasChanges = Object.keys(fields).length > 0 || hasIdChanges(profileChanges);
+  const hasChanges = Object.keys(fields).length > 0 || hasIdChanges(profileChanges) || location !== undefined;
 
-  const saveAction = useAction(async () => {
+  const saveAction = useAction(async (checkLocation: CheckLocation | undefined) => {
     if (hasChanges) {
-      await applyBulkChanges(services, monitorIds, { fields, profileChanges });
+      await applyBulkChanges(services, monitorIds, { fields, profileChanges, checkLocation });
       services.haptics.playFeedback('success');
       showToast(`Saved ${countText}`);
     }
     isSavedRef.current = true;
     navigateBack();
   });
+
+  function confirmAndSave(): void {
+    if (location?.kind !== 'relay') return saveAction.run(location);
+    const names = listSecretOwnerNames(monitors.filter((monitor) => canMoveCheck(monitor, location)));
+    confirmRelayUse(names, () => saveAction.run({ kind: 'relay', areSecretsShared: names.length > 0 }));
+  }
 
   if (rows === undefined) {
     return (
@@ -57,15 +69,17 @@ function BulkEditForm({ monitorIds }: { monitorIds: readonly string[] }): ReactN
     <StackScreen
       isModal
       title={`Edit ${countText}`}
-      action={<HeaderButton label="Save" isLoading={saveAction.isRunning} onPress={saveAction.run} />}
+      action={<HeaderButton label="Save" isLoading={saveAction.isRunning} onPress={confirmAndSave} />}
     >
       <ScreenScroll>
         <AppText color="onSurfaceVariant" style={styles.introduction}>
           {formatNameList(monitors.map(({ name }) => name))}. Only what you change is saved.
         </AppText>
+        <BulkLocationSection monitors={monitors} location={location} onChange={setLocation} />
         <BulkSettingsSection monitors={monitors} rows={rows} fields={fields} onChange={setFields} />
         <BulkProfilesSection monitors={monitors} changes={profileChanges} onChange={setProfileChanges} />
       </ScreenScroll>
+      {consentSheets}
       <DiscardGuard hasChanges={hasChanges} isSavedRef={isSavedRef} />
     </StackScreen>
   );

@@ -1,0 +1,99 @@
+import { findLocationProblem } from '@uptime/checks/location-support';
+import { RELAY_LOCATION } from '@uptime/core/monitors/check-location';
+import type { DependencyRows } from '@uptime/core/monitors/dependency-validation';
+import { getEvaluator } from '@uptime/core/monitors/evaluator';
+import type { Integration } from '@uptime/core/monitors/integration';
+import { isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
+import { sortByName } from '@uptime/core/text';
+
+import { getCoverage, isUncheckedOnRelay } from '../../../engine/context/coverage';
+
+export interface ExplainedMonitor {
+  monitor: Monitor;
+  /** User-facing. */
+  reason: string;
+}
+
+/** The monitors that are not watched around the clock, by what would change that. */
+export interface CoverageReview {
+  watchedCount: number;
+  uncoveredCount: number;
+  unchecked: ExplainedMonitor[];
+  movable: Monitor[];
+  moving: Monitor[];
+  unmovable: ExplainedMonitor[];
+  /** The integrations without real-time alerts. */
+  polled: { integration: Integration; monitorCount: number }[];
+}
+
+export interface RelayState {
+  hasRelayChecks: boolean;
+  /** By monitor id, why the relay refused its last move. */
+  refusedMoves: Record<string, string>;
+}
+
+/** The relay evaluates a dependency only when it evaluates both monitors. */
+function findBlockingDependency(
+  monitor: Monitor,
+  movingIds: ReadonlySet<string>,
+  { monitors, integrations }: DependencyRows,
+): Monitor | undefined {
+  if (monitor.dependsOnMonitorId === null || movingIds.has(monitor.dependsOnMonitorId)) return undefined;
+  const dependency = monitors.find(({ id }) => id === monitor.dependsOnMonitorId);
+  if (dependency === undefined || dependency.checkLocation.kind !== 'phone') return undefined;
+  return getEvaluator(dependency, integrations) === 'phone' ? dependency : undefined;
+}
+
+/** Returns, by monitor id, why each of `monitors` that cannot move to the relay together with the others cannot. */
+function findMoveProblems(
+  monitors: readonly Monitor[],
+  rows: DependencyRows,
+  { hasRelayChecks, refusedMoves }: RelayState,
+): Map<string, string> {
+  const problems = new Map<string, string>();
+  for (const { id, config } of monitors) {
+    const problem =
+      findLocationProblem(config, RELAY_LOCATION) ??
+      (hasRelayChecks ? refusedMoves[id] : 'The relay doesn’t run checks');
+    if (problem !== undefined) problems.set(id, problem);
+  }
+
+  // A monitor that stays can block its own dependents.
+  let previousCount: number;
+  do {
+    previousCount = problems.size;
+    const candidates = monitors.filter(({ id }) => !problems.has(id));
+    const candidateIds = new Set(candidates.map(({ id }) => id));
+    for (const monitor of candidates) {
+      const dependency = findBlockingDependency(monitor, candidateIds, rows);
+      if (dependency) problems.set(monitor.id, `Depends on ${dependency.name}, which only this phone checks`);
+    }
+  } while (problems.size > previousCount);
+  return problems;
+}
+
+export function reviewCoverage(rows: DependencyRows, relayState: RelayState): CoverageReview {
+  const { watchedCount, uncoveredMonitors } = getCoverage(rows.monitors, rows.integrations);
+  const ownMonitors = sortByName(uncoveredMonitors.filter(isOwnMonitor));
+  const phoneMonitors = ownMonitors.filter(({ checkLocation }) => checkLocation.kind === 'phone');
+  const problems = findMoveProblems(phoneMonitors, rows, relayState);
+  return {
+    watchedCount,
+    uncoveredCount: uncoveredMonitors.length,
+    unchecked: ownMonitors
+      .filter(isUncheckedOnRelay)
+      .map((monitor) => ({ monitor, reason: monitor.state.detail })),
+    movable: phoneMonitors.filter(({ id }) => !problems.has(id)),
+    moving: ownMonitors.filter(({ previousCheckLocation }) => previousCheckLocation?.kind === 'phone'),
+    unmovable: phoneMonitors.flatMap((monitor) => {
+      const reason = problems.get(monitor.id);
+      return reason === undefined ? [] : { monitor, reason };
+    }),
+    polled: rows.integrations
+      .map((integration) => ({
+        integration,
+        monitorCount: uncoveredMonitors.filter(({ groupId }) => groupId === integration.id).length,
+      }))
+      .filter(({ monitorCount }) => monitorCount > 0),
+  };
+}
