@@ -6,8 +6,9 @@ import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
 import { PLAN_SETTING } from '@uptime/mobile/src/engine/context/plan';
 import { readHostKey } from '@uptime/mobile/src/features/servers/actions/sign-in';
-import { listSecretEntries } from '@uptime/mobile/src/features/servers/actions/stored-server';
+import { fetchServer, listSecretEntries } from '@uptime/mobile/src/features/servers/actions/stored-server';
 import { WAKE_TIMEOUT_MS } from '@uptime/mobile/src/features/servers/actions/wake-server';
+import { generateKeyPair } from '@uptime/ssh/key-pair';
 
 import { NO_NETWORK } from '../fakes/network-info';
 import { PREVIEW_PORTS } from '../preview/preview-services';
@@ -44,7 +45,7 @@ async function seedServers(
 ): Promise<void> {
   const port = Number(sessionStorage.getItem('sampleSshPort') ?? PREVIEW_PORTS.ssh);
   const target = buildServer({ host: '127.0.0.1', port });
-  const server = { ...target, hostKey: await readHostKey(services, target), ...fields };
+  const server = { ...target, hostKey: await readHostKey(services.tcpConnector, target), ...fields };
   // A scenario reaches only loopback, so a wake packet is discarded and counts as sent.
   services.networkProbe.sendDatagram = async () => new Uint8Array();
   await seedOutage(services);
@@ -58,11 +59,26 @@ async function seedServers(
   ]);
 }
 
+/** The sample SSH server forwards to its own port, so it also plays the jump server. */
+async function seedJumpServer(services: FakeServices, fields: Partial<Server> = {}): Promise<void> {
+  await seedServers(services, { jumpServerId: 'bastion' });
+  const target = await fetchServer(services, 'db-01');
+  const server = { ...target, id: 'bastion', name: 'bastion', jumpServerId: null, ...fields };
+  await seedSecrets(services, listSecretEntries({ server, secret: 'sample' }));
+  await applyChanges(services.database, [putRow(serversTable, server)]);
+}
+
 export const scenarios: Record<string, Scenario> = {
   servers: seedServers,
   'servers-untrusted': (services) => seedServers(services, { hostKey: null }),
   'servers-changed-key': (services) => seedServers(services, { hostKey: PREVIOUS_HOST_KEY }),
   'servers-no-password': (services) => seedServers(services, {}, null),
+  'servers-saved-key': (services) => seedServers(services, { authType: 'key' }, generateKeyPair().privateKey),
+  'servers-jump': seedJumpServer,
+  'servers-jump-down': (services) => seedJumpServer(services, { host: 'bastion.example.com' }),
+  'servers-jump-locked': (services) => seedJumpServer(services, { isLocked: true }),
+  'servers-jump-untrusted': (services) => seedJumpServer(services, { hostKey: null }),
+  'servers-jump-changed-key': (services) => seedJumpServer(services, { hostKey: PREVIOUS_HOST_KEY }),
   async 'servers-offline'(services) {
     await seedServers(services);
     services.networkInfo.setNetworkState(NO_NETWORK);

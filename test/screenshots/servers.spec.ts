@@ -82,6 +82,7 @@ captureScreenState('servers-form-key', {
   async prepare(app) {
     await app.getByRole('radio', { name: 'Key' }).click();
     await pressButton(app, 'Generate a new key');
+    await app.getByRole('button', { name: /^Ed25519/ }).click();
   },
   expectedText: 'Use another key',
 });
@@ -110,6 +111,7 @@ captureScreenState('servers-form-edit-deletion', {
   async prepare(app) {
     await app.getByRole('radio', { name: 'Key' }).click();
     await pressButton(app, 'Generate a new key');
+    await app.getByRole('button', { name: /^Ed25519/ }).click();
     await pressButton(app, 'Save');
   },
   expectedText: 'Delete password and save',

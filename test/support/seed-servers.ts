@@ -25,3 +25,18 @@ export async function insertSshServer(
 export function countLogins({ authenticationAttempts }: SampleSshServer): number {
   return authenticationAttempts.filter(({ isAccepted }) => isAccepted).length;
 }
+
+/** Stores `db-01` behind `bastion`. Each has its own sample SSH server and host key. */
+export async function insertServerBehindJumpServer(
+  services: Services,
+): Promise<{ jumpServer: SampleSshServer; target: SampleSshServer }> {
+  const jumpServer = await insertSshServer(services, { id: 'bastion', name: 'bastion' });
+  const target = await insertSshServer(services, { jumpServerId: 'bastion' });
+  target.replaceHostKey();
+  const { host, port } = target;
+  await insertRows(services, serversTable, [
+    buildServer({ host, port, hostKey: target.getHostKey(), jumpServerId: 'bastion' }),
+  ]);
+  jumpServer.allowForwarding(port);
+  return { jumpServer, target };
+}

@@ -20,7 +20,7 @@ beforeEach(async () => {
   await setPlan(services, 'pro');
 });
 
-async function pressButton(name: string): Promise<void> {
+async function pressButton(name: string | RegExp): Promise<void> {
   await fireEventAsync.press(await screen.findByRole('button', { name }));
 }
 
@@ -80,6 +80,7 @@ describe('the form', () => {
     await renderApp(services, '/server-form?id=db-01');
     await fireEventAsync.press(await screen.findByRole('radio', { name: 'Key' }));
     await pressButton('Generate a new key');
+    await pressButton(/^Ed25519/);
 
     await pressButton('Save');
 

@@ -2,6 +2,7 @@ import { importKeyPair } from '@uptime/ssh/key-pair';
 import { KeyImportError } from '@uptime/ssh/shared/errors';
 import type { KeyPair } from '@uptime/ssh/shared/types';
 
+import { queryServers } from '../../../database/tables/servers';
 import { readSecret } from '../../../engine/secrets/secrets';
 import type { Services } from '../../../services/services';
 
@@ -26,6 +27,23 @@ export async function readSavedCredentials(
 ): Promise<{ keyPair: KeyPair | null; hasPassword: boolean }> {
   const password = await readSecret(services, 'sshPassword', serverId);
   return { keyPair: await readSavedKeyPair(services, serverId), hasPassword: password !== null };
+}
+
+export interface SavedKey {
+  keyPair: KeyPair;
+  serverNames: string[];
+}
+
+/** Lists each key once. A server that uses one stores its own copy, so deleting another server does not affect it. */
+export async function listSavedKeys(services: Services): Promise<SavedKey[]> {
+  const keysByFingerprint = new Map<string, SavedKey>();
+  for (const { id, name, authType } of await queryServers(services.database).fetch()) {
+    const keyPair = authType === 'key' ? await readSavedKeyPair(services, id) : null;
+    if (keyPair === null) continue;
+    const serverNames = keysByFingerprint.get(keyPair.fingerprint)?.serverNames ?? [];
+    keysByFingerprint.set(keyPair.fingerprint, { keyPair, serverNames: [...serverNames, name] });
+  }
+  return [...keysByFingerprint.values()];
 }
 
 /** Resolves with null when the user cancels the picker. */

@@ -19,7 +19,7 @@ import {
   saveServer,
   type ServerDraft,
 } from './save-server';
-import type { SignInContext } from './sign-in';
+import type { SignInContext, SignInPrompt } from './sign-in';
 import { deleteServer, fetchLogin } from './stored-server';
 
 let services: TestServices;
@@ -114,10 +114,22 @@ describe('a new server', () => {
     });
   });
 
-  it('hides the fingerprint prompt when the server disconnects before the answer', async () => {
-    const showPrompt = jest.fn().mockImplementationOnce(() => void sshServer.stop());
+  it('keeps a trusted host key when the server is saved after a failed sign-in', async () => {
+    const draft = buildDraft(sshServer, { authType: 'key', secret: generateKeyPair().privateKey });
+    const failure = await saveServer(services, draft, buildContext());
 
-    await saveServer(services, buildDraft(sshServer), { ...buildContext(), showPrompt });
+    await commitLoginChange(services, await prepareUnverifiedSave(services, draft, failure?.trustedHostKey));
+
+    expect(await fetchServers()).toMatchObject([{ hostKey: sshServer.getHostKey() }]);
+  });
+
+  it('hides a password prompt when the server disconnects before the answer', async () => {
+    const context = buildContext();
+    const showPrompt = jest.fn((prompt: SignInPrompt | null) =>
+      prompt?.type === 'challenge' ? void sshServer.stop() : context.showPrompt(prompt),
+    );
+
+    await saveServer(services, buildDraft(sshServer, { secret: null }), { ...context, showPrompt });
 
     expect(showPrompt).toHaveBeenLastCalledWith(null);
   });

@@ -1,4 +1,5 @@
 import { assertWithinLimit } from '@uptime/core/entitlements';
+import { listDependentServers } from '@uptime/core/servers/jump-chain';
 import { type Server, serverSchema } from '@uptime/core/servers/server';
 import type { HostKey } from '@uptime/ssh/shared/types';
 
@@ -9,10 +10,12 @@ import { getPlan } from '../../../engine/context/plan';
 import { createId } from '../../../engine/runtime/random-ids';
 import type { Services } from '../../../services/services';
 import { classifyConnectionError, type ConnectionFailure } from './connection-failure';
+import { runThroughJumpServers } from './jump-route';
 import { getServerConnection } from './server-connection';
 import { signIn, type SignInContext, type SignInTarget } from './sign-in';
 import { formatSshAddress } from './ssh-address';
 import {
+  assertValidJumpServer,
   fetchLogin,
   fetchServer,
   isSameEndpoint,
@@ -38,6 +41,11 @@ export interface LoginChange {
   edited: Login;
 }
 
+export interface SaveFailure extends ConnectionFailure {
+  /** The host key that the user trusted before the sign-in failed. */
+  trustedHostKey: HostKey | null;
+}
+
 async function assertCanAddServer(services: Services): Promise<void> {
   const servers = await queryServers(services.database).fetch();
   assertWithinLimit(await getPlan(services), 'servers', servers.length);
@@ -59,6 +67,15 @@ async function resolveDraft(services: Services, draft: ServerDraft): Promise<Log
   return { saved, edited: { server, secret: draft.secret ?? savedSecret } };
 }
 
+/** An open connection through the server stays open, so that its terminal survives. */
+async function restartConnections(services: Services, serverId: string): Promise<void> {
+  getServerConnection(services, serverId).restartConnection();
+  for (const { id } of listDependentServers(await queryServers(services.database).fetch(), serverId)) {
+    const connection = getServerConnection(services, id);
+    if (connection.getState().status !== 'connected') connection.restartConnection();
+  }
+}
+
 /** Throws `PlanLimitError`, and refuses when the saved login is no longer `saved`. */
 export async function commitLoginChange(services: Services, { saved, edited }: LoginChange): Promise<void> {
   if (saved === null) {
@@ -66,13 +83,14 @@ export async function commitLoginChange(services: Services, { saved, edited }: L
       services,
       async () => {
         await assertCanAddServer(services);
+        await assertValidJumpServer(services, edited.server);
         return [putRow(serversTable, edited.server)];
       },
       listSecretEntries(edited),
     );
   }
   await replaceLogin(services, saved, edited);
-  if (!isSameLogin(saved, edited)) getServerConnection(services, saved.server.id).restartConnection();
+  if (!isSameLogin(saved, edited)) await restartConnections(services, saved.server.id);
 }
 
 /** Returns null unless the server signs in with a password both before and after the change. */
@@ -80,7 +98,7 @@ function getSavedPassword({ saved, edited }: LoginChange): string | null {
   return saved?.server.authType === 'password' && edited.server.authType === 'password' ? saved.secret : null;
 }
 
-/** Another host or port has to be trusted again, and that prompt also asks to send the saved password. */
+/** Another host, port or jump server has to be trusted again, and that prompt also asks to send the saved password. */
 function buildSignInTarget(change: LoginChange): SignInTarget {
   const { saved, edited } = change;
   if (saved === null || isSameEndpoint(saved.server, edited.server)) return edited.server;
@@ -93,14 +111,28 @@ function buildSignInTarget(change: LoginChange): SignInTarget {
 }
 
 /** Signs in, and returns the edited login with the host key and the secret that worked. */
-async function verifyLogin(services: Services, change: LoginChange, context: SignInContext): Promise<Login> {
+async function verifyLogin(
+  services: Services,
+  change: LoginChange,
+  context: SignInContext,
+  onHostKeyTrusted: (hostKey: HostKey) => void,
+): Promise<Login> {
   const { saved, edited } = change;
-  const { client, secret } = await signIn(services, buildSignInTarget(change), edited.secret, context);
-  client.close();
+  const request = { target: buildSignInTarget(change), secret: edited.secret, onHostKeyTrusted };
+  const { hostKey, secret } = await runThroughJumpServers(
+    services,
+    edited.server.jumpServerId,
+    context,
+    async (connector) => {
+      const { client, secret } = await signIn(services, { ...request, connector }, context);
+      client.close();
+      return { hostKey: client.hostKey, secret };
+    },
+  );
   // An answer to the server's own prompt can sign in without a password, which does not disprove the saved one.
-  const isSameHostKey = client.hostKey.fingerprint === saved?.server.hostKey?.fingerprint;
+  const isSameHostKey = hostKey.fingerprint === saved?.server.hostKey?.fingerprint;
   return {
-    server: { ...edited.server, hostKey: client.hostKey },
+    server: { ...edited.server, hostKey },
     secret: secret ?? (isSameHostKey ? getSavedPassword(change) : null),
   };
 }
@@ -113,13 +145,15 @@ export async function saveServer(
   services: Services,
   draft: ServerDraft,
   context: SignInContext,
-): Promise<ConnectionFailure | null> {
+): Promise<SaveFailure | null> {
   const change = await resolveDraft(services, draft);
+  await assertValidJumpServer(services, change.edited.server);
   if (change.saved === null || !isSameLogin(change.saved, change.edited)) {
+    let trustedHostKey: HostKey | null = null;
     try {
-      change.edited = await verifyLogin(services, change, context);
+      change.edited = await verifyLogin(services, change, context, (hostKey) => (trustedHostKey = hostKey));
     } catch (error) {
-      return classifyConnectionError(services, error);
+      return { ...(await classifyConnectionError(services, error)), trustedHostKey };
     }
   }
   await commitLoginChange(services, change);
@@ -130,10 +164,16 @@ export async function saveServer(
  * Returns the change that saves `draft` without signing in, for the user to confirm before `commitLoginChange`.
  * A typed password is left out, while a new key is included, because it may exist nowhere else. The trusted host
  * key stays, so that another address receives the saved secret only by proving that it is the same server.
+ * A server that has none gets `trustedHostKey`.
  */
-export async function prepareUnverifiedSave(services: Services, draft: ServerDraft): Promise<LoginChange> {
+export async function prepareUnverifiedSave(
+  services: Services,
+  draft: ServerDraft,
+  trustedHostKey: HostKey | null = null,
+): Promise<LoginChange> {
   const change = await resolveDraft(services, draft);
   const { saved, edited } = change;
+  edited.server.hostKey ??= trustedHostKey;
   if (edited.server.authType === 'key') return change;
   const canKeepPassword =
     saved !== null && (saved.server.hostKey !== null || isSameEndpoint(saved.server, edited.server));
@@ -150,5 +190,5 @@ export async function replaceHostKey(services: Services, serverId: string, hostK
   await commitChanges(services, async () => [
     putRow(serversTable, { ...(await fetchServer(services, serverId)), hostKey }),
   ]);
-  getServerConnection(services, serverId).restartConnection();
+  await restartConnections(services, serverId);
 }

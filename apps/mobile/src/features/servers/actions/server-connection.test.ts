@@ -98,6 +98,38 @@ describe('host keys', () => {
     expect((await fetchServer(services, 'db-01')).hostKey).toEqual(sshServer.getHostKey());
   });
 
+  it('signs in although the server dropped its connections during the fingerprint prompt', async () => {
+    const sshServer = await insertSshServer(services, { hostKey: null });
+    addSubscriber();
+    const prompt = await waitForHostKeyPrompt();
+    await sshServer.restart();
+
+    prompt.submitAnswer(true);
+
+    expect(await waitForValue(({ status }) => status !== 'connecting' && status)).toBe('connected');
+  });
+
+  it('blocks a key that changed during the fingerprint prompt', async () => {
+    const sshServer = await insertSshServer(services, { hostKey: null });
+    addSubscriber();
+    const prompt = await waitForHostKeyPrompt();
+    sshServer.replaceHostKey();
+
+    prompt.submitAnswer(true);
+
+    expect((await waitForFailure()).cause).toBe('host_key_changed');
+  });
+
+  it('keeps the trusted key when the login fails', async () => {
+    const sshServer = await insertSshServer(services, { hostKey: null, username: 'unknown' });
+    addSubscriber();
+
+    (await waitForHostKeyPrompt()).submitAnswer(true);
+    await waitForFailure();
+
+    expect((await fetchServer(services, 'db-01')).hostKey).toEqual(sshServer.getHostKey());
+  });
+
   it('sends no credential to a server whose key has changed', async () => {
     const sshServer = await insertSshServer(services);
     sshServer.replaceHostKey();
@@ -192,6 +224,45 @@ describe('credentials', () => {
     (await waitForChallenge()).submitAnswer(null);
 
     expect((await waitForFailure()).cause).toBe('cancelled');
+  });
+});
+
+describe('a rejected password', () => {
+  async function failFirstSignIn() {
+    const sshServer = await insertSshServer(services, { username: 'unknown' });
+    const unsubscribe = addSubscriber();
+    await waitForFailure();
+    const countAttempts = () =>
+      sshServer.authenticationAttempts.filter(({ method }) => method === 'password').length;
+    return { unsubscribe, countAttempts };
+  }
+
+  it('is not sent again for another screen', async () => {
+    const { countAttempts } = await failFirstSignIn();
+
+    addSubscriber();
+    await waitForFailure();
+
+    expect(countAttempts()).toBe(1);
+  });
+
+  it('is not sent again when the server is reopened', async () => {
+    const { unsubscribe, countAttempts } = await failFirstSignIn();
+    unsubscribe();
+
+    addSubscriber();
+    await waitForFailure();
+
+    expect(countAttempts()).toBe(1);
+  });
+
+  it('is sent again on request', async () => {
+    const { countAttempts } = await failFirstSignIn();
+
+    connection.restartConnection();
+    await waitForFailure();
+
+    expect(countAttempts()).toBe(2);
   });
 });
 

@@ -1,11 +1,12 @@
-import { PlanLimitError } from '@uptime/core/entitlements';
 import type { SshClient } from '@uptime/ssh/shared/types';
 
 import { defineRuntimeState } from '../../../engine/runtime/concurrency';
 import type { Services } from '../../../services/services';
 import { classifyConnectionError, type ConnectionFailure } from './connection-failure';
-import { signIn, type SignInPrompt } from './sign-in';
-import { fetchLogin, isSameLogin, replaceLogin } from './stored-server';
+import { runThroughJumpServers } from './jump-route';
+import { signInToSavedServer } from './saved-sign-in';
+import type { SignInContext, SignInPrompt } from './sign-in';
+import { fetchServer } from './stored-server';
 
 export type ConnectionState =
   | { status: 'connecting'; prompt: SignInPrompt | null }
@@ -14,38 +15,30 @@ export type ConnectionState =
 
 export interface ServerConnection {
   getState(): ConnectionState;
-  /** The connection is open while it has a subscriber. A new subscriber retries a failed one. */
+  /** The connection is open while it has a subscriber. A new subscriber retries a failed one, but not with a rejected password. */
   subscribe(listener: () => void): () => void;
-  /** Starts again from the stored server. Does nothing without a subscriber. */
+  /** Makes a new connection from the stored server. Does nothing without a subscriber. */
   restartConnection(): void;
 }
 
 const INITIAL_STATE: ConnectionState = { status: 'connecting', prompt: null };
 
-/** Settles when the connection has ended, and rejects with the cause unless `signal` closed it. */
+/** Settles when the connection has ended, and rejects with the cause unless `context.signal` closed it. */
 async function runConnection(
   services: Services,
   serverId: string,
-  signal: AbortSignal,
-  setState: (state: ConnectionState) => void,
+  context: SignInContext,
+  onConnected: (client: SshClient) => void,
 ): Promise<void> {
-  const saved = await fetchLogin(services, serverId);
-  if (saved.server.isLocked) throw new PlanLimitError('servers');
-  const { client, secret } = await signIn(services, saved.server, saved.secret, {
-    signal,
-    showPrompt: (prompt) => setState({ status: 'connecting', prompt }),
-  });
-  try {
-    if (signal.aborted) return;
-    signal.addEventListener('abort', client.close);
-    const verified = { server: { ...saved.server, hostKey: client.hostKey }, secret: saved.secret ?? secret };
-    if (!isSameLogin(saved, verified)) await replaceLogin(services, saved, verified);
-    setState({ status: 'connected', client });
+  const { jumpServerId } = await fetchServer(services, serverId);
+  await runThroughJumpServers(services, jumpServerId, context, async (connector) => {
+    const client = await signInToSavedServer(services, connector, serverId, context);
+    if (context.signal.aborted) return client.close();
+    context.signal.addEventListener('abort', client.close);
+    onConnected(client);
     const closeError = await client.closed;
     if (closeError !== null) throw closeError;
-  } finally {
-    client.close();
-  }
+  });
 }
 
 function createServerConnection(services: Services, serverId: string): ServerConnection {
@@ -53,7 +46,7 @@ function createServerConnection(services: Services, serverId: string): ServerCon
   let state = INITIAL_STATE;
   let controller = new AbortController();
 
-  function restartConnection(): void {
+  function startConnection({ isAutomatic }: { isAutomatic: boolean }): void {
     controller.abort();
     controller = new AbortController();
     const { signal } = controller;
@@ -66,18 +59,22 @@ function createServerConnection(services: Services, serverId: string): ServerCon
 
     setState(INITIAL_STATE);
     if (listeners.size === 0) return;
-    runConnection(services, serverId, signal, setState).catch(async (error: unknown) => {
-      if (!signal.aborted)
-        setState({ status: 'failed', failure: await classifyConnectionError(services, error) });
-    });
+    const showPrompt = (prompt: SignInPrompt | null): void => setState({ status: 'connecting', prompt });
+    const onConnected = (client: SshClient): void => setState({ status: 'connected', client });
+    runConnection(services, serverId, { signal, showPrompt, isAutomatic }, onConnected).catch(
+      async (error: unknown) => {
+        if (!signal.aborted)
+          setState({ status: 'failed', failure: await classifyConnectionError(services, error) });
+      },
+    );
   }
 
   return {
     getState: () => state,
-    restartConnection,
+    restartConnection: () => startConnection({ isAutomatic: false }),
     subscribe(listener) {
       listeners.add(listener);
-      if (listeners.size === 1 || state.status === 'failed') restartConnection();
+      if (listeners.size === 1 || state.status === 'failed') startConnection({ isAutomatic: true });
       return () => {
         listeners.delete(listener);
         if (listeners.size > 0) return;

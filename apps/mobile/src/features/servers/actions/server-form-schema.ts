@@ -11,12 +11,17 @@ import type { KeyPair } from '@uptime/ssh/shared/types';
 import { z } from 'zod';
 
 import type { ServerDraft, ServerFields } from './save-server';
-import { parseSshAddress } from './ssh-address';
+import { parseSshAddress, type SshAddress } from './ssh-address';
 
 function createOptionalTextSchema<T>(
   parseText: (text: string) => ParseResult<T>,
 ): z.ZodType<T | null, string> {
   return createTextSchema<T | null>((text) => (text.trim() === '' ? acceptValue(null) : parseText(text)));
+}
+
+export interface ServerFormOutput extends Required<ServerDraft> {
+  /** Unless it is empty, the server that matches its last element replaces `jumpServerId`. */
+  jumpHosts: SshAddress[];
 }
 
 export const serverFormSchema = z
@@ -30,10 +35,11 @@ export const serverFormSchema = z
     password: z.string(),
     keyPair: z.custom<KeyPair | null>(),
     jumpServerId: z.string().nullable(),
+    jumpHosts: z.custom<SshAddress[]>(),
     macAddress: createOptionalTextSchema(parseMacAddress),
     broadcastAddress: createOptionalTextSchema(parseBroadcastAddress),
   })
-  .transform(({ address, password, keyPair, ...fields }, context): Required<ServerDraft> => {
+  .transform(({ address, password, keyPair, ...fields }, context): ServerFormOutput => {
     const username = address.username ?? fields.username;
     if (username === '') {
       context.addIssue({ code: 'custom', path: ['username'], message: 'Enter the user to sign in as.' });
@@ -43,13 +49,22 @@ export const serverFormSchema = z
     }
     return {
       ...fields,
-      name: fields.name || truncateText(address.host, MAX_NAME_LENGTH),
+      name: fields.name || truncateText(address.alias ?? address.host, MAX_NAME_LENGTH),
       host: address.host,
       port: address.port ?? fields.port ?? DEFAULT_SSH_PORT,
       username,
+      jumpHosts: address.jumpHosts ?? fields.jumpHosts,
       secret: (fields.authType === 'key' ? keyPair?.privateKey : password) || null,
     };
   });
+
+/** Parses only the fields that say where the server is. */
+export const serverRouteSchema = serverFormSchema.in.pick({
+  address: true,
+  port: true,
+  jumpServerId: true,
+  jumpHosts: true,
+});
 
 export type ServerFormValues = z.input<typeof serverFormSchema>;
 
@@ -64,6 +79,7 @@ export function buildServerFormValues(server: Partial<Server>, keyPair: KeyPair 
     password: '',
     keyPair,
     jumpServerId: server.jumpServerId ?? null,
+    jumpHosts: [],
     macAddress: server.macAddress ?? '',
     broadcastAddress: server.broadcastAddress ?? '',
   };

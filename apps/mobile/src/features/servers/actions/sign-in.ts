@@ -1,3 +1,4 @@
+import type { TcpConnector } from '@uptime/core/network';
 import type { Server } from '@uptime/core/servers/server';
 import { connectSsh } from '@uptime/ssh/client';
 import { KeyImportError, SshError } from '@uptime/ssh/shared/errors';
@@ -11,42 +12,72 @@ export interface SignInTarget extends Pick<Server, 'host' | 'port' | 'username' 
   replacedServer?: { address: string; isPasswordReused: boolean };
 }
 
-export interface HostKeyPrompt {
-  type: 'host_key';
+interface PromptBase {
   target: SignInTarget;
+  isJumpServer: boolean;
+}
+
+export interface HostKeyPrompt extends PromptBase {
+  type: 'host_key';
   hostKey: HostKey;
   submitAnswer(isTrusted: boolean): void;
 }
 
-export interface ChallengePrompt {
+export interface ChallengePrompt extends PromptBase {
   type: 'challenge';
-  target: SignInTarget;
+  /** May be empty. */
+  banner: string;
   challenge: Challenge;
   /** Null cancels. */
   submitAnswer(answers: string[] | null): void;
 }
 
-export type SignInPrompt = HostKeyPrompt | ChallengePrompt;
+/** The server has sent a banner, and the sign-in waits for its next reply. */
+export interface BannerPrompt extends PromptBase {
+  type: 'banner';
+  banner: string;
+  cancelSignIn(): void;
+}
+
+export type SignInPrompt = HostKeyPrompt | ChallengePrompt | BannerPrompt;
 
 export interface SignInContext {
   /** Null hides the prompt. */
   showPrompt(prompt: SignInPrompt | null): void;
   signal: AbortSignal;
+  isJumpServer?: boolean;
+  /** Set when opening a screen started the sign-in. A saved password that was rejected is then not sent again. */
+  isAutomatic?: boolean;
 }
 
-const PASSWORD_CHALLENGE: Challenge = {
+export interface SignInRequest {
+  connector: TcpConnector;
+  target: SignInTarget;
+  /** The password or private key. When a password is null, the user enters it if the server asks for one. */
+  secret: string | null;
+  /** Called when `target.hostKey` is null, before the login. */
+  onHostKeyTrusted(hostKey: HostKey): Promise<void> | void;
+}
+
+/** The app's own question for a password that is not in the keychain. */
+export const PASSWORD_CHALLENGE: Challenge = {
   name: '',
-  instruction: 'The password is not on this phone. It is saved in the keychain once it has worked.',
+  instruction: '',
   prompts: [{ text: 'Password', isSecret: true }],
 };
 
+/** Rejects when `signal` aborts. */
 function waitForAnswer<T>(
-  { showPrompt }: SignInContext,
+  { showPrompt, signal }: SignInContext,
   buildPrompt: (submitAnswer: (answer: T) => void) => SignInPrompt,
 ): Promise<T> {
-  return new Promise((resolve) => {
+  return new Promise((resolve, reject) => {
+    const handleAbort = (): void => reject(new SshError('cancelled', 'signal was aborted during a prompt'));
+    if (signal.aborted) return handleAbort();
+    signal.addEventListener('abort', handleAbort);
     showPrompt(
       buildPrompt((answer) => {
+        signal.removeEventListener('abort', handleAbort);
         showPrompt(null);
         resolve(answer);
       }),
@@ -54,40 +85,11 @@ function waitForAnswer<T>(
   });
 }
 
-async function askChallenge(
-  context: SignInContext,
-  target: SignInTarget,
-  challenge: Challenge,
-): Promise<string[]> {
-  const answers = await waitForAnswer<string[] | null>(context, (submitAnswer) => ({
-    type: 'challenge',
-    target,
-    challenge,
-    submitAnswer,
-  }));
-  if (answers === null) throw new SshError('cancelled', 'The user dismissed the challenge');
-  return answers;
-}
-
-/** Throws unless `hostKey` is the saved key or, when none is saved, the user trusts it. */
-async function verifyHostKey(context: SignInContext, target: SignInTarget, hostKey: HostKey): Promise<void> {
-  if (target.hostKey?.fingerprint === hostKey.fingerprint) return;
-  if (target.hostKey !== null)
-    throw new HostKeyChangedError({ savedKey: target.hostKey, presentedKey: hostKey });
-  const isTrusted = await waitForAnswer<boolean>(context, (submitAnswer) => ({
-    type: 'host_key',
-    target,
-    hostKey,
-    submitAnswer,
-  }));
-  if (!isTrusted) throw new SshError('cancelled', `The user did not trust ${hostKey.fingerprint}`);
-}
-
 function buildConnectOptions(
-  { tcpConnector }: Services,
+  connector: TcpConnector,
   { host, port, username, hostKey }: SignInTarget,
 ): Omit<ConnectOptions, 'credential' | 'verifyHostKey'> {
-  return { connector: tcpConnector, host, port, username, preferredHostKeyAlgorithm: hostKey?.algorithm };
+  return { connector, host, port, username, preferredHostKeyAlgorithm: hostKey?.algorithm };
 }
 
 function buildCredential(
@@ -106,13 +108,13 @@ function buildCredential(
 
 /** Ends the connection after the key exchange, before the user name or a credential is sent. */
 export function readHostKey(
-  services: Services,
+  connector: TcpConnector,
   target: SignInTarget,
   signal?: AbortSignal,
 ): Promise<HostKey> {
   return new Promise((resolve, reject) => {
     connectSsh({
-      ...buildConnectOptions(services, target),
+      ...buildConnectOptions(connector, target),
       credential: { type: 'password', password: '' },
       signal,
       async verifyHostKey(hostKey) {
@@ -123,34 +125,84 @@ export function readHostKey(
   });
 }
 
-/**
- * `knownSecret` is the password or private key. When a password is null, the user enters it if the server asks for
- * one. Stores nothing, and resolves with the secret that the server accepted, or null when it accepted none.
- */
+/** No connection is open during the prompt, because sshd penalizes one that exceeds its LoginGraceTime. */
+async function askToTrustHostKey(request: SignInRequest, context: SignInContext): Promise<HostKey> {
+  const { connector, target } = request;
+  const hostKey = await readHostKey(connector, target, context.signal);
+  const isTrusted = await waitForAnswer<boolean>(context, (submitAnswer) => ({
+    type: 'host_key',
+    target,
+    isJumpServer: context.isJumpServer ?? false,
+    hostKey,
+    submitAnswer,
+  }));
+  if (!isTrusted) throw new SshError('cancelled', `The user did not trust ${hostKey.fingerprint}`);
+  await request.onHostKeyTrusted(hostKey);
+  return hostKey;
+}
+
+/** Stores nothing, and resolves with the secret that the server accepted, or null when it accepted none. */
 export async function signIn(
   services: Services,
-  target: SignInTarget,
-  knownSecret: string | null,
+  request: SignInRequest,
   context: SignInContext,
 ): Promise<{ client: SshClient; secret: string | null }> {
-  let secret = knownSecret;
+  const { connector, target } = request;
+  const promptBase = { target, isJumpServer: context.isJumpServer ?? false };
+  const controller = new AbortController();
+  const cancelSignIn = (): void => controller.abort();
+  let { secret } = request;
+  let banner = '';
+
+  function showBanner(text: string): void {
+    banner = text;
+    if (banner !== '') context.showPrompt({ ...promptBase, type: 'banner', banner, cancelSignIn });
+  }
+
+  async function answerChallenge(challenge: Challenge): Promise<string[]> {
+    const answers = await waitForAnswer<string[] | null>(context, (submitAnswer) => ({
+      ...promptBase,
+      type: 'challenge',
+      banner,
+      challenge,
+      submitAnswer,
+    }));
+    if (answers === null) throw new SshError('cancelled', 'The user dismissed the challenge');
+    // The server may go on waiting for what its banner asked for.
+    showBanner(banner);
+    return answers;
+  }
+
   async function requestPassword(): Promise<string> {
-    const [password = ''] = await askChallenge(context, target, PASSWORD_CHALLENGE);
+    const [password = ''] = await answerChallenge(PASSWORD_CHALLENGE);
     secret = password;
     return password;
   }
 
-  // The server can disconnect while a prompt is open, so `finally` hides it.
-  const client = await connectSsh({
-    ...buildConnectOptions(services, target),
-    credential: buildCredential(target, knownSecret, requestPassword),
-    signal: context.signal,
-    verifyHostKey: (hostKey) => verifyHostKey(context, target, hostKey).then(() => true),
-    answerChallenge: (challenge) => askChallenge(context, target, challenge),
-  }).finally(() => context.showPrompt(null));
-  const unsubscribe = services.appLifecycle.subscribe((isInForeground) =>
-    client.setKeepaliveEnabled(isInForeground),
-  );
-  void client.closed.then(unsubscribe);
-  return { client, secret: target.authType === 'key' || client.wasPasswordAccepted ? secret : null };
+  const credential = buildCredential(target, secret, requestPassword);
+  context.signal.addEventListener('abort', cancelSignIn);
+  if (context.signal.aborted) cancelSignIn();
+  try {
+    const savedKey = target.hostKey ?? (await askToTrustHostKey(request, context));
+    const client = await connectSsh({
+      ...buildConnectOptions(connector, { ...target, hostKey: savedKey }),
+      credential,
+      signal: controller.signal,
+      async verifyHostKey(presentedKey) {
+        if (presentedKey.fingerprint === savedKey.fingerprint) return true;
+        throw new HostKeyChangedError({ savedKey, presentedKey });
+      },
+      answerChallenge,
+      onBanner: showBanner,
+    });
+    const unsubscribe = services.appLifecycle.subscribe((isInForeground) =>
+      client.setKeepaliveEnabled(isInForeground),
+    );
+    void client.closed.then(unsubscribe);
+    return { client, secret: target.authType === 'key' || client.wasPasswordAccepted ? secret : null };
+  } finally {
+    context.signal.removeEventListener('abort', cancelSignIn);
+    // The server can disconnect while a prompt is open.
+    context.showPrompt(null);
+  }
 }

@@ -1,11 +1,13 @@
 import { pickChangedFields } from '@uptime/core/edits';
 import { PlanLimitError } from '@uptime/core/entitlements';
+import { hasValidJumpChains, listDependentServers, MAX_JUMP_COUNT } from '@uptime/core/servers/jump-chain';
 import type { Server } from '@uptime/core/servers/server';
+import { formatNameList } from '@uptime/core/text';
 import { UserFacingError } from '@uptime/core/user-error';
 
 import { monitorsTable, queryServerMonitors } from '../../../database/tables/monitors';
 import { nfcTagsTable, queryNfcTags } from '../../../database/tables/nfc-tags';
-import { queryServer, serversTable } from '../../../database/tables/servers';
+import { queryServer, queryServers, serversTable } from '../../../database/tables/servers';
 import { deleteRow, putRow, runReadTransaction } from '../../../database/transaction';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { enforcePlanLimits } from '../../../engine/plan/item-locks';
@@ -41,8 +43,28 @@ export function fetchLogin(services: Services, serverId: string): Promise<Login>
   return runReadTransaction(services.database, () => readLogin(services, serverId));
 }
 
+/** Behind another jump server, the same address can be another machine. */
 export function isSameEndpoint(first: Server, second: Server): boolean {
-  return first.host === second.host && first.port === second.port;
+  return (
+    first.host === second.host && first.port === second.port && first.jumpServerId === second.jumpServerId
+  );
+}
+
+/** Checks the chain of `server`, and those of the servers that connect through it. */
+export async function assertValidJumpServer({ database }: Services, server: Server): Promise<void> {
+  const otherServers = (await queryServers(database).fetch()).filter(({ id }) => id !== server.id);
+  if (hasValidJumpChains([...otherServers, server])) return;
+  throw new UserFacingError(
+    `Choose another jump server. A connection can pass up to ${MAX_JUMP_COUNT} saved servers, each only once.`,
+  );
+}
+
+/** Without its jump server, a server's address would be looked up on the phone's own network. */
+export async function assertServerDeletable({ database }: Services, serverId: string): Promise<void> {
+  const dependents = listDependentServers(await queryServers(database).fetch(), serverId);
+  if (dependents.length === 0) return;
+  const names = formatNameList(dependents.map(({ name }) => name));
+  throw new UserFacingError(`This is the jump server of ${names}. Change “Connect through” there first.`);
 }
 
 /** Compares only what a sign-in uses. */
@@ -77,6 +99,7 @@ export function replaceLogin(services: Services, saved: Login, edited: Login): P
       if (!isSameLogin(stored, saved))
         throw new UserFacingError('This server’s sign-in has just changed. Try again.');
       const server = { ...stored.server, ...pickChangedFields(saved.server, edited.server) };
+      await assertValidJumpServer(services, server);
       return [putRow(serversTable, server)];
     },
     entries,
@@ -88,6 +111,7 @@ export async function deleteServer(services: Services, serverId: string): Promis
   await commitChanges(
     services,
     async () => {
+      await assertServerDeletable(services, serverId);
       const monitors = await queryServerMonitors(database, serverId).fetch();
       const tags = await queryNfcTags(database).fetch();
       return [

@@ -1,6 +1,7 @@
 import type { Endpoint } from '@uptime/core/endpoint';
 import { assertPaidFeature } from '@uptime/core/entitlements';
 import { toNetworkError } from '@uptime/core/network';
+import type { Server } from '@uptime/core/servers/server';
 import {
   buildMagicPacket,
   DEFAULT_BROADCAST_ADDRESS,
@@ -13,10 +14,12 @@ import { UserFacingError } from '@uptime/core/user-error';
 import { getPlan } from '../../../engine/context/plan';
 import type { Services } from '../../../services/services';
 import { measurePortLatency } from './reachability';
+import { getServerConnection, type ServerConnection } from './server-connection';
 import { fetchUnlockedServer } from './stored-server';
 
 export const WAKE_TIMEOUT_MS = 3 * MINUTE_MS;
 const POLL_INTERVAL_MS = 2 * SECOND_MS;
+const PROBE_TIMEOUT_MS = 5 * SECOND_MS;
 const SEND_TIMEOUT_MS = 5 * SECOND_MS;
 
 export async function sendWakePacket(
@@ -55,19 +58,61 @@ async function waitUntilForeground({ appLifecycle }: Services): Promise<void> {
   });
 }
 
-/** Polls only in the foreground. Resolves with false after `WAKE_TIMEOUT_MS`, or once `signal` has aborted. */
-export async function waitUntilReachable(
+async function isReachableThrough(
+  jumpConnection: ServerConnection,
+  { host, port }: Endpoint,
+): Promise<boolean> {
+  const state = jumpConnection.getState();
+  if (state.status === 'connected') {
+    const listener = { onData() {}, onClose() {} };
+    const socket = await state.client
+      .openSocket({ host, port, timeoutMs: PROBE_TIMEOUT_MS }, listener)
+      .catch(() => null);
+    socket?.close();
+    return socket !== null;
+  }
+  const needsUser = state.status === 'connecting' && state.prompt !== null && state.prompt.type !== 'banner';
+  if (state.status === 'connecting' && !needsUser) return false;
+  throw new UserFacingError(
+    'The packet was sent, but the app could not sign in to the jump server to see the result.',
+  );
+}
+
+async function pollUntilReachable(
   services: Services,
-  endpoint: Endpoint,
+  isReachable: () => Promise<boolean>,
   signal: AbortSignal,
 ): Promise<boolean> {
   const { clock } = services;
   const deadlineAt = clock.now() + WAKE_TIMEOUT_MS;
   while (!signal.aborted) {
-    if ((await measurePortLatency(services, endpoint)) !== null) return true;
+    if (await isReachable()) return true;
     if (clock.now() >= deadlineAt) return false;
     await new Promise<void>((resolve) => clock.setTimer(resolve, POLL_INTERVAL_MS));
     await waitUntilForeground(services);
   }
   return false;
+}
+
+/**
+ * Polls only in the foreground, from the jump server when there is one. Resolves with false after
+ * `WAKE_TIMEOUT_MS`, or once `signal` has aborted. Throws UserFacingError when the jump server cannot be used.
+ */
+export async function waitUntilReachable(
+  services: Services,
+  server: Server,
+  signal: AbortSignal,
+): Promise<boolean> {
+  if (server.jumpServerId === null) {
+    return pollUntilReachable(
+      services,
+      async () => (await measurePortLatency(services, server)) !== null,
+      signal,
+    );
+  }
+  const jumpConnection = getServerConnection(services, server.jumpServerId);
+  const unsubscribe = jumpConnection.subscribe(() => {});
+  return pollUntilReachable(services, () => isReachableThrough(jumpConnection, server), signal).finally(
+    unsubscribe,
+  );
 }

@@ -1,6 +1,7 @@
 import type { LucideIcon } from 'lucide-react-native';
 import CircleAlert from 'lucide-react-native/icons/circle-alert';
 import KeyRound from 'lucide-react-native/icons/key-round';
+import Lock from 'lucide-react-native/icons/lock';
 import ServerOff from 'lucide-react-native/icons/server-off';
 import ShieldAlert from 'lucide-react-native/icons/shield-alert';
 import Unplug from 'lucide-react-native/icons/unplug';
@@ -11,13 +12,14 @@ import { StyleSheet, View } from 'react-native';
 import { Banner } from '../../../components/banner';
 import { Button } from '../../../components/button';
 import { RowCard } from '../../../components/card';
-import { openServerForm } from '../../../hooks/navigation';
+import { openPaywall, openServerForm } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
 import { useServices } from '../../../services/services-context';
 import type { Tone } from '../../../theme/colors';
 import type { ConnectionFailure, FailureCause } from '../actions/connection-failure';
 import type { ConnectionView } from '../hooks/use-server-connection';
 import { HostKeyChangeRows } from './host-key-rows';
+import { ServerText } from './server-text';
 
 export const FAILURE_APPEARANCE: Record<FailureCause, { title: string; tone: Tone; icon: LucideIcon }> = {
   offline: { title: 'No network', tone: 'neutral', icon: WifiOff },
@@ -26,6 +28,7 @@ export const FAILURE_APPEARANCE: Record<FailureCause, { title: string; tone: Ton
   host_key_changed: { title: 'The host key has changed', tone: 'down', icon: ShieldAlert },
   key_missing: { title: 'Key needed', tone: 'degraded', icon: KeyRound },
   authentication_failed: { title: 'Can’t sign in', tone: 'down', icon: KeyRound },
+  locked: { title: 'Needs Pro', tone: 'neutral', icon: Lock },
   cancelled: { title: 'Not signed in', tone: 'neutral', icon: Unplug },
   disconnected: { title: 'Disconnected', tone: 'neutral', icon: Unplug },
   other: { title: 'Can’t connect', tone: 'down', icon: CircleAlert },
@@ -37,6 +40,7 @@ const SETTINGS_CAUSES: FailureCause[] = [
   'host_key_changed',
   'key_missing',
   'authentication_failed',
+  'locked',
 ];
 
 export function FailureBanner({ failure }: { failure: ConnectionFailure }): ReactNode {
@@ -48,6 +52,7 @@ export function FailureBanner({ failure }: { failure: ConnectionFailure }): Reac
           <HostKeyChangeRows change={failure.hostKeyChange} />
         </RowCard>
       )}
+      <ServerText text={failure.banner ?? ''} />
     </>
   );
 }
@@ -58,7 +63,19 @@ export function ConnectionFailureNotice({ connection }: { connection: Connection
   const settingsAction = useAction(() => systemLinks.openAppSettings());
   const { serverId, failure, restartConnection } = connection;
   if (failure === null) return null;
-  const isPermissionMissing = failure.cause === 'local_network_denied';
+
+  function getSettingsButton({ cause, jumpServerId }: ConnectionFailure): {
+    label: string;
+    onPress: () => void;
+  } {
+    if (cause === 'local_network_denied') return { label: 'Open Settings', onPress: settingsAction.run };
+    if (cause === 'locked') return { label: 'See Pro', onPress: () => openPaywall('servers') };
+    return {
+      label: jumpServerId === undefined ? 'Server settings' : 'Edit jump server',
+      onPress: () => openServerForm({ id: jumpServerId ?? serverId }),
+    };
+  }
+
   const needsSettings = SETTINGS_CAUSES.includes(failure.cause);
   return (
     <>
@@ -72,10 +89,9 @@ export function ConnectionFailureNotice({ connection }: { connection: Connection
           style={styles.button}
         />
         <Button
-          label={isPermissionMissing ? 'Open Settings' : 'Server settings'}
+          {...getSettingsButton(failure)}
           variant={needsSettings ? 'primary' : 'secondary'}
           isCompact
-          onPress={isPermissionMissing ? settingsAction.run : () => openServerForm({ id: serverId })}
           style={styles.button}
         />
       </View>

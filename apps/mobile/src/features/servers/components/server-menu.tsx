@@ -10,12 +10,16 @@ import { MenuSheet } from '../../../components/menu-sheet';
 import { openServerForm, useNavigateBack } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
 import { useServices } from '../../../services/services-context';
-import { deleteServer } from '../actions/stored-server';
+import { assertServerDeletable, deleteServer } from '../actions/stored-server';
 
 export function ServerMenu({ server }: { server: Server }): ReactNode {
   const navigateBack = useNavigateBack();
   const services = useServices();
   const [openSheet, setOpenSheet] = useState<'menu' | 'delete' | null>(null);
+  const confirmAction = useAction(async () => {
+    await assertServerDeletable(services, server.id);
+    setOpenSheet('delete');
+  });
   const deleteAction = useAction(async () => {
     await deleteServer(services, server.id);
     navigateBack();
@@ -29,7 +33,7 @@ export function ServerMenu({ server }: { server: Server }): ReactNode {
         onClose={() => setOpenSheet(null)}
         items={[
           { label: 'Edit server', icon: Pencil, onPress: () => openServerForm({ id: server.id }) },
-          { label: 'Delete server', icon: Trash, isDestructive: true, onPress: () => setOpenSheet('delete') },
+          { label: 'Delete server', icon: Trash, isDestructive: true, onPress: confirmAction.run },
         ]}
       />
       <ConfirmSheet

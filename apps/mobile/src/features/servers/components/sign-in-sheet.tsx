@@ -1,6 +1,6 @@
 import { truncateText } from '@uptime/core/text';
 import { useIsFocused } from 'expo-router';
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useEffect, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { AppText } from '../../../components/app-text';
@@ -8,11 +8,21 @@ import { Button } from '../../../components/button';
 import { RowCard } from '../../../components/card';
 import { Sheet } from '../../../components/sheet';
 import { TextField } from '../../../components/text-field';
-import type { ChallengePrompt, HostKeyPrompt, SignInPrompt, SignInTarget } from '../actions/sign-in';
+import {
+  type BannerPrompt,
+  type ChallengePrompt,
+  type HostKeyPrompt,
+  PASSWORD_CHALLENGE,
+  type SignInPrompt,
+  type SignInTarget,
+} from '../actions/sign-in';
 import { formatSshAddress } from '../actions/ssh-address';
 import { FingerprintCommandRow, FingerprintRow } from './host-key-rows';
+import { ServerText } from './server-text';
 
 const MAX_SERVER_TEXT_LENGTH = 1000;
+// Most banners are legal notices that the login passes at once, and a sheet would only flash.
+const BANNER_DELAY_MS = 1000;
 
 function describeTrust(target: SignInTarget): string {
   const { host, replacedServer } = target;
@@ -22,13 +32,22 @@ function describeTrust(target: SignInTarget): string {
   const credentialText = replacedServer.isPasswordReused
     ? 'the app signs in there with the old address’s password'
     : 'the app signs in there';
-  return `You changed ${replacedServer.address} to ${formatSshAddress(target)}. If you trust this fingerprint, ${credentialText}, and then replaces the saved host key.`;
+  const address = formatSshAddress(target);
+  const changeText =
+    replacedServer.address === address
+      ? `how the app reaches ${address}`
+      : `${replacedServer.address} to ${address}`;
+  return `You changed ${changeText}. If you trust this fingerprint, ${credentialText}, and then replaces the saved host key.`;
 }
 
 function HostKeySheet({ prompt }: { prompt: HostKeyPrompt }): ReactNode {
   const { target, hostKey, submitAnswer } = prompt;
   return (
-    <Sheet title="Trust this server?" isVisible onClose={() => submitAnswer(false)}>
+    <Sheet
+      title={prompt.isJumpServer ? 'Trust this jump server?' : 'Trust this server?'}
+      isVisible
+      onClose={() => submitAnswer(false)}
+    >
       <AppText color="onSurfaceVariant" style={styles.text}>
         {describeTrust(target)}
       </AppText>
@@ -45,8 +64,32 @@ function HostKeySheet({ prompt }: { prompt: HostKeyPrompt }): ReactNode {
   );
 }
 
+function AddressText({ target }: { target: SignInTarget }): ReactNode {
+  return (
+    <AppText variant="caption" color="onSurfaceVariant" isMono style={styles.text}>
+      {formatSshAddress(target)}
+    </AppText>
+  );
+}
+
+function BannerSheet({ prompt }: { prompt: BannerPrompt }): ReactNode {
+  const [isVisible, setIsVisible] = useState(false);
+  useEffect(() => {
+    const timer = setTimeout(() => setIsVisible(true), BANNER_DELAY_MS);
+    return () => clearTimeout(timer);
+  }, []);
+  const title = prompt.isJumpServer ? 'Waiting for the jump server' : 'Waiting for the server';
+  return (
+    <Sheet title={title} isVisible={isVisible} onClose={prompt.cancelSignIn}>
+      <AddressText target={prompt.target} />
+      <ServerText text={prompt.banner} />
+      <Button label="Cancel" variant="secondary" onPress={prompt.cancelSignIn} />
+    </Sheet>
+  );
+}
+
 function ChallengeForm({ prompt }: { prompt: ChallengePrompt }): ReactNode {
-  const { target, challenge, submitAnswer } = prompt;
+  const { target, banner, challenge, submitAnswer } = prompt;
   const [answers, setAnswers] = useState<Record<number, string>>({});
   const instruction = `${challenge.name}\n${challenge.instruction}`.trim();
 
@@ -57,12 +100,11 @@ function ChallengeForm({ prompt }: { prompt: ChallengePrompt }): ReactNode {
 
   return (
     <>
-      <AppText variant="caption" color="onSurfaceVariant" isMono style={styles.text}>
-        {formatSshAddress(target)}
-      </AppText>
-      {instruction !== '' && (
+      <AddressText target={target} />
+      <ServerText text={`${banner}\n${truncateText(instruction, MAX_SERVER_TEXT_LENGTH)}`.trim()} />
+      {challenge === PASSWORD_CHALLENGE && (
         <AppText color="onSurfaceVariant" style={styles.text}>
-          {truncateText(instruction, MAX_SERVER_TEXT_LENGTH)}
+          The password is not on this phone. It is saved in the keychain once it has worked.
         </AppText>
       )}
       <RowCard>
@@ -88,8 +130,13 @@ export function SignInSheet({ prompt }: { prompt: SignInPrompt | null }): ReactN
   const isFocused = useIsFocused();
   if (prompt === null || !isFocused) return null;
   if (prompt.type === 'host_key') return <HostKeySheet prompt={prompt} />;
+  if (prompt.type === 'banner') return <BannerSheet prompt={prompt} />;
   return (
-    <Sheet title="Sign in" isVisible onClose={() => prompt.submitAnswer(null)}>
+    <Sheet
+      title={prompt.isJumpServer ? 'Sign in to the jump server' : 'Sign in'}
+      isVisible
+      onClose={() => prompt.submitAnswer(null)}
+    >
       <ChallengeForm prompt={prompt} />
     </Sheet>
   );

@@ -45,10 +45,11 @@ export function useWake(server: Server): { wakeState: WakeState; wakeAction: Act
     if (result === 'no_mac_address') return setWakeState({ status: result });
 
     setWakeState({ status: 'waiting', sentAt: services.clock.now() });
-    const isReachable = await waitUntilReachable(services, server, signal);
+    const isReachable = await waitUntilReachable(services, server, signal).finally(() =>
+      setWakeState({ status: 'idle' }),
+    );
     if (!isReachable) return setWakeState({ status: 'timed_out' });
 
-    setWakeState({ status: 'idle' });
     services.haptics.playFeedback('success');
     showToast(`${server.name} is awake`);
     const connection = getServerConnection(services, server.id);

@@ -6,19 +6,22 @@ import { TextField } from '../../../components/text-field';
 import type { ServerFormValues } from '../actions/server-form-schema';
 import { parseSshAddress } from '../actions/ssh-address';
 
-/** After a paste and on blur, it moves a user and a port in its text to their own fields. */
+/** After a paste and on blur, it moves the user, port, name and jump hosts in its text to their own fields. */
 export function AddressField(): ReactNode {
-  const { setValue } = useFormContext<ServerFormValues>();
+  const { getValues, setValue } = useFormContext<ServerFormValues>();
   const { field, fieldState } = useController<ServerFormValues, 'address'>({ name: 'address' });
 
   function splitAddress(text: string): void {
     const address = parseSshAddress(text);
     if (!address.isValid) return;
-    const { host, username, port } = address.value;
-    if (username === null && port === null) return;
+    const { host, username, port, alias, jumpHosts } = address.value;
+    const isHostOnly = username === null && port === null && !/\s/.test(text.trim());
+    if (isHostOnly) return;
     const options = { shouldDirty: true, shouldValidate: true };
     if (username !== null) setValue('username', username, options);
     if (port !== null) setValue('port', String(port), options);
+    if (jumpHosts !== undefined) setValue('jumpHosts', jumpHosts, options);
+    if (alias !== undefined && getValues('name') === '') setValue('name', alias, options);
     field.onChange(formatUrlHost(host));
   }
 
@@ -34,7 +37,7 @@ export function AddressField(): ReactNode {
       label="Host"
       kind="address"
       placeholder="nas.lan"
-      hint={field.value === '' ? 'Or paste: ssh user@host -p 22' : undefined}
+      hint={field.value === '' ? 'Or paste an ssh command or an ssh_config block' : undefined}
       value={field.value}
       error={fieldState.error?.message}
       onChangeText={handleChangeText}

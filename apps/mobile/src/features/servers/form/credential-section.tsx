@@ -1,11 +1,14 @@
+import { formatNameList } from '@uptime/core/text';
 import { generateKeyPair, importKeyPair } from '@uptime/ssh/key-pair';
 import { KeyImportError } from '@uptime/ssh/shared/errors';
 import type { KeyPair } from '@uptime/ssh/shared/types';
+import { useFocusEffect } from 'expo-router';
 import CircleAlert from 'lucide-react-native/icons/circle-alert';
 import ClipboardPaste from 'lucide-react-native/icons/clipboard-paste';
+import Copy from 'lucide-react-native/icons/copy';
 import FileKey from 'lucide-react-native/icons/file-key';
 import KeyRound from 'lucide-react-native/icons/key-round';
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useCallback, useState } from 'react';
 import { useController, useFormContext } from 'react-hook-form';
 
 import { Banner } from '../../../components/banner';
@@ -15,18 +18,29 @@ import { CopyableText } from '../../../components/copyable-text';
 import { FormTextField } from '../../../components/form-text-field';
 import { Icon } from '../../../components/icon';
 import { ListRow } from '../../../components/list-row';
+import { MenuSheet } from '../../../components/menu-sheet';
 import { Section } from '../../../components/section';
 import { SegmentedControl } from '../../../components/segmented-control';
 import { Sheet } from '../../../components/sheet';
 import { TextField } from '../../../components/text-field';
 import { useAction } from '../../../hooks/use-action';
+import { useSystemValue } from '../../../hooks/use-system-value';
 import { useServices } from '../../../services/services-context';
-import { decryptKey, pickKeyText } from '../actions/credentials';
+import { decryptKey, listSavedKeys, pickKeyText, type SavedKey } from '../actions/credentials';
 import type { ServerFormValues } from '../actions/server-form-schema';
 
 const AUTH_OPTIONS = [
   { value: 'password', label: 'Password' },
   { value: 'key', label: 'Key' },
+] as const;
+
+const KEY_TYPES = [
+  { type: 'ssh-ed25519', label: 'Ed25519', description: 'For most servers' },
+  {
+    type: 'ecdsa-sha2-nistp256',
+    label: 'ECDSA P-256',
+    description: 'For servers in FIPS mode, which refuse Ed25519',
+  },
 ] as const;
 
 const FOOTERS = {
@@ -71,12 +85,21 @@ function PassphraseForm({ keyText, onDecrypted }: PassphraseFormProps): ReactNod
   );
 }
 
+/** Reads them again on focus, so that the key of a jump server that was just added is offered. */
+function useSavedKeys(): SavedKey[] {
+  const { value = [], refresh } = useSystemValue(listSavedKeys);
+  useFocusEffect(useCallback(() => void refresh(), [refresh]));
+  return value;
+}
+
 /** The private key is never displayed: it goes from the clipboard or the file straight into the form's state. */
 function KeyField(): ReactNode {
   const services = useServices();
   const { setError, clearErrors } = useFormContext<ServerFormValues>();
   const { field, fieldState } = useController<ServerFormValues, 'keyPair'>({ name: 'keyPair' });
   const [encryptedKeyText, setEncryptedKeyText] = useState<string | null>(null);
+  const [openSheet, setOpenSheet] = useState<'generate' | 'saved' | null>(null);
+  const savedKeys = useSavedKeys();
 
   function setKeyPair(keyPair: KeyPair | null): void {
     setEncryptedKeyText(null);
@@ -97,10 +120,12 @@ function KeyField(): ReactNode {
 
   const pasteAction = useAction(() => services.clipboard.readText().then(importKeyText));
   const pickAction = useAction(() => pickKeyText(services).then(importKeyText));
+  const savedKeySource = { title: 'Use a saved key', icon: Copy, onPress: () => setOpenSheet('saved') };
   const keySources = [
+    ...(savedKeys.length > 0 ? [savedKeySource] : []),
     { title: 'Paste a private key', icon: ClipboardPaste, onPress: pasteAction.run },
     { title: 'Choose a key file', icon: FileKey, onPress: pickAction.run },
-    { title: 'Generate a new key', icon: KeyRound, onPress: () => setKeyPair(generateKeyPair()) },
+    { title: 'Generate a new key', icon: KeyRound, onPress: () => setOpenSheet('generate') },
   ];
 
   if (field.value !== null) {
@@ -132,6 +157,27 @@ function KeyField(): ReactNode {
           />
         ))}
       </RowCard>
+      <MenuSheet
+        title="Generate a new key"
+        isVisible={openSheet === 'generate'}
+        onClose={() => setOpenSheet(null)}
+        items={KEY_TYPES.map(({ type, ...item }) => ({
+          ...item,
+          icon: KeyRound,
+          onPress: () => setKeyPair(generateKeyPair(type)),
+        }))}
+      />
+      <MenuSheet
+        title="Use a saved key"
+        isVisible={openSheet === 'saved'}
+        onClose={() => setOpenSheet(null)}
+        items={savedKeys.map(({ keyPair, serverNames }) => ({
+          label: `Key of ${formatNameList(serverNames)}`,
+          description: keyPair.fingerprint,
+          icon: KeyRound,
+          onPress: () => setKeyPair(keyPair),
+        }))}
+      />
       {encryptedKeyText !== null && (
         <Sheet title="This key is protected" isVisible onClose={() => setEncryptedKeyText(null)}>
           <PassphraseForm keyText={encryptedKeyText} onDecrypted={setKeyPair} />

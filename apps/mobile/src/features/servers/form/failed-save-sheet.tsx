@@ -9,6 +9,7 @@ import { getDeletedSecretType, type LoginChange } from '../actions/save-server';
 import { formatSshAddress } from '../actions/ssh-address';
 import { isSameEndpoint, type Login } from '../actions/stored-server';
 import { FAILURE_APPEARANCE, FailureBanner } from '../components/connection-failure-notice';
+import { ServerText } from '../components/server-text';
 
 export interface FailedSave {
   failure: ConnectionFailure;
@@ -39,12 +40,19 @@ function describeLosslessSave({ saved, edited }: LoginChange): string {
 export function FailedSaveSheet({ change, failure, onClose, onSave }: FailedSaveSheetProps): ReactNode {
   if (failure.cause === 'host_key_changed') {
     return (
-      <Sheet title="Replace the host key first" isVisible onClose={onClose}>
+      <Sheet
+        title={
+          failure.jumpServerId === undefined ? 'Replace the host key first' : 'Check the jump server first'
+        }
+        isVisible
+        onClose={onClose}
+      >
         <FailureBanner failure={failure} />
       </Sheet>
     );
   }
   const deletedType = getDeletedSecretType(change);
+  const banner = <ServerText text={failure.banner ?? ''} />;
   const sheetProps = {
     title: FAILURE_APPEARANCE[failure.cause].title,
     cancelLabel: 'Keep editing',
@@ -54,7 +62,11 @@ export function FailedSaveSheet({ change, failure, onClose, onSave }: FailedSave
   };
   if (change.saved === null || deletedType === null) {
     const message = `${failure.message}\n\n${describeLosslessSave(change)}`;
-    return <ConfirmSheet {...sheetProps} message={message} confirmLabel="Save anyway" />;
+    return (
+      <ConfirmSheet {...sheetProps} message={message} confirmLabel="Save anyway">
+        {banner}
+      </ConfirmSheet>
+    );
   }
   return (
     <ConfirmSheet
@@ -63,6 +75,7 @@ export function FailedSaveSheet({ change, failure, onClose, onSave }: FailedSave
       confirmLabel={`Delete ${deletedType} and save`}
       isDestructive
     >
+      {banner}
       <Banner
         tone="down"
         icon={TriangleAlert}

@@ -1,35 +1,63 @@
-import type { Server } from '@uptime/core/servers/server';
+import { DEFAULT_SSH_PORT, type Server } from '@uptime/core/servers/server';
 import type { HostKey } from '@uptime/ssh/shared/types';
 import { type ReactNode, useState } from 'react';
+import { useFormContext } from 'react-hook-form';
 
 import { RowCard } from '../../../components/card';
 import { ConfirmSheet } from '../../../components/confirm-sheet';
 import { ListRow } from '../../../components/list-row';
 import { Section } from '../../../components/section';
 import { Spinner } from '../../../components/spinner';
+import { useAbortSignal } from '../../../hooks/use-abort-signal';
 import { useAction } from '../../../hooks/use-action';
 import { useToast } from '../../../hooks/use-toast';
 import { useServices } from '../../../services/services-context';
 import { classifyConnectionError } from '../actions/connection-failure';
+import { resolveJumpServerId } from '../actions/jump-hosts';
+import { runThroughJumpServers } from '../actions/jump-route';
 import { replaceHostKey } from '../actions/save-server';
-import { readHostKey } from '../actions/sign-in';
+import { type ServerFormValues, serverRouteSchema } from '../actions/server-form-schema';
+import { readHostKey, type SignInContext } from '../actions/sign-in';
 import { FAILURE_APPEARANCE } from '../components/connection-failure-notice';
 import { FingerprintCommandRow, FingerprintRow, HostKeyChangeRows } from '../components/host-key-rows';
 
-/** The only place where a saved host key can be replaced. */
-export function HostKeySection({ server, savedKey }: { server: Server; savedKey: HostKey }): ReactNode {
+interface HostKeySectionProps {
+  server: Server;
+  savedKey: HostKey;
+  showPrompt: SignInContext['showPrompt'];
+}
+
+/** The only place where a saved host key can be replaced. It reads the key at the address that the form shows. */
+export function HostKeySection({ server, savedKey, showPrompt }: HostKeySectionProps): ReactNode {
   const services = useServices();
   const showToast = useToast();
+  const createSignal = useAbortSignal();
+  const { getValues, trigger } = useFormContext<ServerFormValues>();
   const [presentedKey, setPresentedKey] = useState<HostKey | null>(null);
 
   const readAction = useAction(async () => {
+    const route = serverRouteSchema.safeParse(getValues());
+    if (!route.success) return void trigger(['address', 'port'], { shouldFocus: true });
+    const { address, port, jumpHosts } = route.data;
+    const target = { ...server, host: address.host, port: address.port ?? port ?? DEFAULT_SSH_PORT };
+    const jumpServerId = await resolveJumpServerId(
+      services,
+      route.data.jumpServerId,
+      address.jumpHosts ?? jumpHosts,
+    );
+    const signal = createSignal();
     try {
-      const hostKey = await readHostKey(services, server);
+      const hostKey = await runThroughJumpServers(
+        services,
+        jumpServerId,
+        { showPrompt, signal },
+        (connector) => readHostKey(connector, target, signal),
+      );
       if (hostKey.fingerprint === savedKey.fingerprint) showToast('The server still has this key.');
       else setPresentedKey(hostKey);
     } catch (error) {
       const { cause, message } = await classifyConnectionError(services, error);
-      showToast(`${FAILURE_APPEARANCE[cause].title}. ${message}`);
+      if (cause !== 'cancelled') showToast(`${FAILURE_APPEARANCE[cause].title}. ${message}`);
     }
   });
   const replaceAction = useAction(async (hostKey: HostKey) => {

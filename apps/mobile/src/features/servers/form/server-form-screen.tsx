@@ -1,4 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
+import { parsePort } from '@uptime/checks/targets/address-parts';
 import { parseHost } from '@uptime/checks/targets/host';
 import type { Server } from '@uptime/core/servers/server';
 import { DEFAULT_BROADCAST_ADDRESS } from '@uptime/core/servers/wake-on-lan';
@@ -25,16 +26,17 @@ import type { Services } from '../../../services/services';
 import { useServices } from '../../../services/services-context';
 import { ServerTagsSection } from '../../automation/tags/server-tags-section';
 import { readSavedCredentials } from '../actions/credentials';
+import { resolveJumpServerId } from '../actions/jump-hosts';
 import {
   commitLoginChange,
   type LoginChange,
   prepareUnverifiedSave,
   saveServer,
-  type ServerDraft,
 } from '../actions/save-server';
 import {
   buildServerFormValues,
   omitUnchangedFields,
+  type ServerFormOutput,
   serverFormSchema,
   type ServerFormValues,
 } from '../actions/server-form-schema';
@@ -43,6 +45,7 @@ import { AddressField } from './address-field';
 import { CredentialSection } from './credential-section';
 import { type FailedSave, FailedSaveSheet } from './failed-save-sheet';
 import { HostKeySection } from './host-key-section';
+import { JumpSection } from './jump-section';
 import { useSignInPrompt } from './use-sign-in-prompt';
 
 interface ServerFormProps {
@@ -70,17 +73,27 @@ export function ServerForm({ server, defaultValues, hasSavedPassword = false }: 
     navigateBack();
   }
 
-  async function submitValues(values: Required<ServerDraft>): Promise<void> {
+  async function submitValues({ jumpHosts, ...fields }: ServerFormOutput): Promise<void> {
+    // A typed command is still in the host field when that kept the focus.
+    form.setValue('jumpHosts', jumpHosts);
+    const values = {
+      ...fields,
+      jumpServerId: await resolveJumpServerId(services, fields.jumpServerId, jumpHosts),
+    };
     const draft =
       initialServer === null ? values : omitUnchangedFields(values, initialServer, initialKeyPair);
     const failure = await saveServer(services, draft, { showPrompt, signal: createSignal() });
     if (failure === null) return closeSavedForm();
     if (failure.cause === 'cancelled') return;
     services.haptics.playFeedback('error');
-    if (failure.cause === 'authentication_failed' && values.authType === 'password') {
+    const isRejected = failure.cause === 'authentication_failed' && failure.jumpServerId === undefined;
+    if (isRejected && values.authType === 'password') {
       form.setError('password', { message: failure.message }, { shouldFocus: true });
     } else {
-      setFailedSave({ failure, change: await prepareUnverifiedSave(services, draft) });
+      setFailedSave({
+        failure,
+        change: await prepareUnverifiedSave(services, draft, failure.trustedHostKey),
+      });
     }
   }
 
@@ -109,8 +122,11 @@ export function ServerForm({ server, defaultValues, hasSavedPassword = false }: 
             <FormTextField name="username" label="User" kind="code" placeholder="admin" />
             <FormTextField name="name" label="Name" placeholder="Same as the host" />
           </RowCard>
+          <JumpSection />
           <CredentialSection hasSavedPassword={hasSavedPassword} />
-          {server?.hostKey && <HostKeySection server={server} savedKey={server.hostKey} />}
+          {server?.hostKey && (
+            <HostKeySection server={server} savedKey={server.hostKey} showPrompt={showPrompt} />
+          )}
           <Section title="Wake-on-LAN" detail="Optional">
             <RowCard>
               <FormTextField
@@ -168,10 +184,13 @@ export function ServerFormScreen(): ReactNode {
   const params = useLocalSearchParams();
   if (params.id !== undefined) return <EditServerScreen serverId={String(params.id)} />;
   const host = parseHost(String(params.host ?? ''));
-  return (
-    <ServerForm
-      server={null}
-      defaultValues={buildServerFormValues(host.isValid ? { host: host.value } : {}, null)}
-    />
-  );
+  const port = parsePort(String(params.port ?? ''));
+  const fields = {
+    host: host.isValid ? host.value : undefined,
+    port: port.isValid ? port.value : undefined,
+    username: String(params.username ?? ''),
+    name: String(params.name ?? ''),
+    jumpServerId: params.jumpServerId ? String(params.jumpServerId) : null,
+  };
+  return <ServerForm server={null} defaultValues={buildServerFormValues(fields, null)} />;
 }

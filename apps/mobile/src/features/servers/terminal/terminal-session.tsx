@@ -124,7 +124,11 @@ export function TerminalSession({ server }: { server: Server }): ReactNode {
                 icon={Unplug}
                 title="Session ended"
                 message={state.message}
-                action={{ label: 'Reconnect', onPress: reopenShell }}
+                // A connection that refused a shell, such as one at its session limit, would refuse the next too.
+                action={{
+                  label: 'Reconnect',
+                  onPress: state.hasError ? connection.restartConnection : reopenShell,
+                }}
               />
             ) : (
               <ConnectionFailureNotice connection={connection} />

@@ -11,7 +11,8 @@ import type { EmulatorCallbacks } from './emulator';
 // the alternate screen also makes xterm.js draw its cursor, which it otherwise does only after gaining focus.
 const RESET_SEQUENCE = `${ESCAPE}[?47l${ESCAPE}[?1000l${ESCAPE}[!p`;
 
-export type ShellState = { status: 'opening' | 'open' } | { status: 'closed'; message: string };
+export type ShellState =
+  { status: 'opening' | 'open' } | { status: 'closed'; message: string; hasError: boolean };
 
 interface ShellSession {
   state: ShellState;
@@ -55,7 +56,8 @@ export function useShell(client: SshClient | null): ShellSession {
     void runShell(client)
       .catch((error: unknown) => ({ exitStatus: null, error: convertToSshError(error) }))
       .then((result) => {
-        if (isCurrent) setState({ status: 'closed', message: formatShellResult(result) });
+        if (isCurrent)
+          setState({ status: 'closed', message: formatShellResult(result), hasError: result.error !== null });
       });
     return () => {
       isCurrent = false;
