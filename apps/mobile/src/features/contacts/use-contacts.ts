@@ -26,7 +26,7 @@ export function useContacts(): ContactEntry[] | undefined {
   const contacts = useLiveQuery(queryContacts);
   const activity = useSetting(CONTACT_ACTIVITY_SETTING);
   const unsentChanges = useSetting(UNSENT_CHANGES_SETTING);
-  // eslint-disable-next-line react-hooks/exhaustive-deps -- A target changes together with one of these.
+
   const readMissingIds = useCallback(
     (services: Services) => listIdsWithoutTarget(services),
     [contacts, activity, unsentChanges],
