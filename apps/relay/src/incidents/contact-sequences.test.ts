@@ -126,12 +126,12 @@ it('reports a recovery only for monitors that are not down', () => {
 it('reports a covered monitor that stays down, unacknowledged and without a dependency', () => {
   assertForAllScenarios(({ contact, monitors, events: allEvents }) => {
     const events = allEvents.filter(([, , change]) => change !== 'acknowledge');
-    const isCovered = !contact.isCriticalOnly || monitors.Router?.isCritical === true;
-
-    const messages = simulateContact(contact, monitors, events).filter(({ monitorNames }) =>
-      monitorNames.includes('Router'),
+    fc.pre(
+      isDown(events, 'Router', END_SEC) && (!contact.isCriticalOnly || monitors.Router?.isCritical === true),
     );
 
-    if (isCovered && isDown(events, 'Router', END_SEC)) expect(messages.at(-1)?.event).toBe('down');
+    const messages = simulateContact(contact, monitors, events);
+
+    expect(messages.filter(({ monitorNames }) => monitorNames.includes('Router')).at(-1)?.event).toBe('down');
   });
 });

@@ -53,7 +53,10 @@ export const contactActivitySchema = z.object({
 });
 export type ContactActivity = z.infer<typeof contactActivitySchema>;
 
-/** `incidentIds` are those of a root incident and its members, because a message keeps the id that it started with. */
+/**
+ * `incidentIds` are those of a root incident and its members, because a message keeps the id that it started with.
+ * `scheduled` is as old as the last sync, so show it only while the incident is open and unacknowledged.
+ */
 export function selectIncidentActivity(
   { deliveries, scheduled }: ContactActivity,
   incidentIds: readonly string[],

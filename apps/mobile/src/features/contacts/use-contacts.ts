@@ -1,13 +1,13 @@
 import type { Contact } from '@uptime/core/contacts/contact';
-import { useCallback } from 'react';
+import { useEffect, useState } from 'react';
 
 import { queryContacts } from '../../database/tables/contacts';
 import { UNSENT_CHANGES_SETTING } from '../../engine/relay/relay-settings';
 import { CONTACT_ACTIVITY_SETTING } from '../../engine/relay/sync-contacts';
 import { readContacts } from '../../engine/secrets/contact-targets';
 import { useLiveQuery, useSetting } from '../../hooks/use-live-query';
-import { useSystemValue } from '../../hooks/use-system-value';
 import type { Services } from '../../services/services';
+import { useServices } from '../../services/services-context';
 import type { ContactStatus } from './contact-status';
 
 export interface ContactEntry {
@@ -23,15 +23,17 @@ async function listIdsWithoutTarget(services: Services): Promise<string[]> {
 
 /** Returns undefined while loading. */
 export function useContacts(): ContactEntry[] | undefined {
+  const services = useServices();
   const contacts = useLiveQuery(queryContacts);
   const activity = useSetting(CONTACT_ACTIVITY_SETTING);
   const unsentChanges = useSetting(UNSENT_CHANGES_SETTING);
-
-  const readMissingIds = useCallback(
-    (services: Services) => listIdsWithoutTarget(services),
-    [contacts, activity, unsentChanges],
-  );
-  const { value: missingIds = [] } = useSystemValue(readMissingIds);
+  const [missingIds, setMissingIds] = useState<string[]>([]);
+  // The keychain cannot be observed. A new target changes the unsent changes or, once uploaded, the activity.
+  useEffect(() => {
+    listIdsWithoutTarget(services).then(setMissingIds, (error: unknown) =>
+      services.crashReporter.reportError(error),
+    );
+  }, [services, contacts, activity, unsentChanges]);
   if (contacts === undefined || activity === undefined || unsentChanges === undefined) return undefined;
 
   return contacts.map((contact): ContactEntry => {
