@@ -4,12 +4,13 @@ import { UserFacingError } from '@uptime/core/user-error';
 
 import { DEFAULT_CHECK_TIMEOUT_MS } from '../shared/check-context';
 import { buildNetworkErrorReport } from '../shared/reports';
-import { type CertificateDetails, parseCertificate } from './certificate';
+import { type CertificateDetails, getPublicKeyPin, parseCertificate } from './certificate';
 import { START_TLS_STEPS } from './start-tls';
 
 export type CertificateSource = Pick<TlsConfig, 'host' | 'port' | 'startTls' | 'serverName'>;
 
 export interface ServerCertificate extends CertificateDetails {
+  der: Uint8Array;
   /** The rest of the validated path. */
   issuers: CertificateDetails[];
   isChainTrusted: boolean;
@@ -32,6 +33,7 @@ export async function fetchServerCertificate(
   });
   return {
     ...parseCertificate(certificate),
+    der: certificate,
     issuers: issuerCertificates.map(parseCertificate),
     ...inspection,
   };
@@ -45,14 +47,22 @@ export function findFirstExpiringCertificate(
   return findEarliestExpiry<CertificateDetails>(certificate, isPinned ? [] : certificate.issuers);
 }
 
+export interface TrustableCertificate extends CertificateDetails {
+  publicKeyPin: string;
+}
+
+export function parseTrustableCertificate(der: Uint8Array): TrustableCertificate {
+  return { ...parseCertificate(der), publicKeyPin: getPublicKeyPin(der) };
+}
+
 /** Returns what "Trust this certificate" shows. Rejects with a `UserFacingError` that names the cause. */
 export async function fetchCertificateToTrust(
   source: CertificateSource,
   networkProbe: NetworkProbe,
-): Promise<CertificateDetails> {
+): Promise<TrustableCertificate> {
   const timeoutMs = DEFAULT_CHECK_TIMEOUT_MS;
   try {
-    return await fetchServerCertificate(source, timeoutMs, networkProbe);
+    return parseTrustableCertificate((await fetchServerCertificate(source, timeoutMs, networkProbe)).der);
   } catch (error) {
     const { detail } = buildNetworkErrorReport(toNetworkError(error).code, source.host, timeoutMs);
     throw new UserFacingError(detail);

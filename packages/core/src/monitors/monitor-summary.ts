@@ -3,6 +3,7 @@ import { DISPLAY_STATUS_LABELS, DISPLAY_STATUS_ORDER, type DisplayStatus } from 
 import type { Integration } from './integration';
 import type { Monitor } from './monitor';
 import { isInboundConfig } from './monitor-config';
+import { isReportMonitor } from './server-monitors';
 
 export type StatusCounts = Record<DisplayStatus, number>;
 
@@ -43,6 +44,7 @@ export function getRunningTimeMs({ config, state }: Monitor, now: number): numbe
 
 function getUpText(monitor: Monitor, now: number): string {
   const { config, state } = monitor;
+  if (isReportMonitor(monitor)) return 'Reporting';
   if (config.type !== 'heartbeat' || state.deadlineAt === null) return getResultText(monitor, 'up');
   const remainingMs = state.deadlineAt - config.graceSec * SECOND_MS - now;
   return remainingMs < SECOND_MS ? 'Due now' : `Due in ${formatShortDuration(remainingMs)}`;
@@ -50,6 +52,7 @@ function getUpText(monitor: Monitor, now: number): string {
 
 function getPendingText(monitor: Monitor): string {
   const { config, state } = monitor;
+  if (isReportMonitor(monitor)) return 'Awaiting report';
   if (isInboundConfig(config)) return state.lastKnownAt === null ? 'Waiting for first ping' : 'Awaiting ping';
   if (config.type === 'external') return getResultText(monitor, 'pending');
   return state.checkedAt === null ? 'Not checked' : 'Checking again';
@@ -70,7 +73,8 @@ export function getMonitorSummary(
     case 'pending':
       return getPendingText(monitor);
     case 'down':
-      return causeName === undefined ? getResultText(monitor, status) : `Needs ${causeName}`;
+      if (causeName !== undefined) return `Needs ${causeName}`;
+      return isReportMonitor(monitor) ? 'No report' : getResultText(monitor, status);
     case 'degraded':
     case 'unknown':
       return getResultText(monitor, status);

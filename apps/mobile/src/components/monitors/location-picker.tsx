@@ -15,6 +15,8 @@ import { RELAY_CAPABILITIES_SETTING } from '../../engine/context/relay-status';
 import { useSetting } from '../../hooks/use-live-query';
 import { Icon, IconBadge } from '../icon';
 import { ListRow } from '../list-row';
+import Server from 'lucide-react-native/icons/server';
+import { useWatchedServers } from '../../hooks/use-watched-servers';
 
 export interface LocationOption {
   location: CheckLocation;
@@ -41,11 +43,20 @@ const RELAY_OPTION: LocationOption = {
 /** Returns the locations on offer. It includes `selectedLocation` even when that is no longer offered. */
 export function useLocationOptions(selectedLocation?: CheckLocation): LocationOption[] {
   const capabilities = useSetting(RELAY_CAPABILITIES_SETTING);
+  const watchedServers = useWatchedServers() ?? [];
   const options = [PHONE_OPTION];
   if (capabilities?.relayChecks) options.push(RELAY_OPTION);
   else if (selectedLocation?.kind === 'relay')
     options.push({ ...RELAY_OPTION, subtitle: 'It doesn’t run checks' });
-  return options;
+  return [
+    ...options,
+    ...watchedServers.map(({ id, name }): LocationOption => ({
+      location: { kind: 'server', serverId: id },
+      title: name,
+      subtitle: 'Around the clock · in your network',
+      icon: Server,
+    })),
+  ];
 }
 
 /** Returns the title of `location`'s option, such as "The relay". */

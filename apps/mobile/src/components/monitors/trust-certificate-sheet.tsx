@@ -1,7 +1,11 @@
 import { formatFingerprint } from '@uptime/checks/targets/format';
 import type { CertificateDetails } from '@uptime/checks/tls/certificate';
 import { formatExpiryDate } from '@uptime/checks/shared/expiry';
-import { type CertificateSource, fetchCertificateToTrust } from '@uptime/checks/tls/server-certificate';
+import {
+  type CertificateSource,
+  fetchCertificateToTrust,
+  type TrustableCertificate,
+} from '@uptime/checks/tls/server-certificate';
 import { formatEndpoint, HTTPS_PORT } from '@uptime/core/endpoint';
 import type { UserFacingError } from '@uptime/core/user-error';
 import ShieldAlert from 'lucide-react-native/icons/shield-alert';
@@ -20,13 +24,15 @@ import { Sheet } from '../sheet';
 interface CertificateReviewProps extends CertificateSource {
   pinnedFingerprint: string | null;
   onClose: () => void;
-  onTrust: (fingerprint: string) => void;
+  onTrust: (fingerprint: string, publicKeyPin: string) => void;
+  /** Replaces the phone's own connection. It must be stable, and reject with a `UserFacingError`. */
+  fetchCertificate?: (source: CertificateSource) => Promise<TrustableCertificate>;
 }
 
 type CertificateState =
   | { status: 'loading' }
   | { status: 'failed'; message: string }
-  | { status: 'loaded'; certificate: CertificateDetails };
+  | { status: 'loaded'; certificate: TrustableCertificate };
 
 function getTrustNotice(
   { fingerprint, expiresAt }: CertificateDetails,
@@ -59,6 +65,7 @@ function CertificateReview({
   pinnedFingerprint,
   onClose,
   onTrust,
+  fetchCertificate,
 }: CertificateReviewProps): ReactNode {
   const { networkProbe, clock } = useServices();
   const [state, setState] = useState<CertificateState>({ status: 'loading' });
@@ -66,11 +73,12 @@ function CertificateReview({
 
   useEffect(() => {
     if (!isLoading) return;
-    fetchCertificateToTrust({ host, port, startTls, serverName }, networkProbe).then(
+    const source = { host, port, startTls, serverName };
+    (fetchCertificate?.(source) ?? fetchCertificateToTrust(source, networkProbe)).then(
       (certificate) => setState({ status: 'loaded', certificate }),
       ({ message }: UserFacingError) => setState({ status: 'failed', message }),
     );
-  }, [isLoading, host, port, startTls, serverName, networkProbe]);
+  }, [isLoading, host, port, startTls, serverName, networkProbe, fetchCertificate]);
 
   if (isLoading) return <LoadingState message="Reading the certificate…" />;
   if (state.status === 'failed') {
@@ -86,13 +94,13 @@ function CertificateReview({
     );
   }
 
-  const { fingerprint, issuer, isSelfSigned, expiresAt } = state.certificate;
+  const { fingerprint, publicKeyPin, issuer, isSelfSigned, expiresAt } = state.certificate;
   const isTrusted = fingerprint === pinnedFingerprint;
   const hasChanged = pinnedFingerprint !== null && !isTrusted;
 
   function trustCertificate(): void {
     onClose();
-    onTrust(fingerprint);
+    onTrust(fingerprint, publicKeyPin);
   }
 
   return (

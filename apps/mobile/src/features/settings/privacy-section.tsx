@@ -21,18 +21,25 @@ import { ActionRow } from './action-row';
 import { APP_LOCK_SETTING, LOCK_DELAY_MS, setAppLockEnabled } from './actions/app-lock';
 import { CRASH_REPORTS_SETTING, setCrashReportsEnabled } from './actions/crash-reports';
 import { deleteAllData } from './actions/delete-all-data';
+import { queryServers } from '../../database/tables/servers';
+import { useDeletionWithScripts } from '../servers/components/script-removal';
 
 function DeleteDataRow(): ReactNode {
   const services = useServices();
   const showToast = useToast();
   const [isConfirming, setIsConfirming] = useState(false);
-  const deleteAction = useAction(async () => {
+  async function deleteData(): Promise<void> {
     const { isRelayDeletionPending } = await deleteAllData(services);
     showToast(
       isRelayDeletionPending
         ? 'Deleted from this phone. The alert relay follows as soon as it can be reached.'
         : 'All data deleted',
     );
+  }
+  const { deleteAction, commandsSheet } = useDeletionWithScripts({
+    listServerIds: async () => (await queryServers(services.database).fetch()).map(({ id }) => id),
+    deleteData,
+    confirmLabel: 'Delete everything anyway',
   });
 
   return (
@@ -46,13 +53,14 @@ function DeleteDataRow(): ReactNode {
       />
       <ConfirmSheet
         title="Delete all data?"
-        message="This deletes every monitor, server, password and key, and all history, from this phone and the alert relay. Heartbeat URLs stop working. It can’t be undone, and it does not cancel a subscription."
+        message="This deletes every monitor, server, password and key, and all history, from this phone and the alert relay. Heartbeat URLs stop working, and report scripts are removed from your servers. It can’t be undone, and it does not cancel a subscription."
         confirmLabel="Delete everything"
         isDestructive
         isVisible={isConfirming}
         onClose={() => setIsConfirming(false)}
         onConfirm={deleteAction.run}
       />
+      {commandsSheet}
     </>
   );
 }

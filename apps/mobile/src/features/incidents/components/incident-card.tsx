@@ -21,6 +21,7 @@ import { getIncidentStatus, isConfirmedDown } from './incident-status';
 import { formatShortTime, joinTextParts } from './incident-text';
 import { useIncidentPolicies } from './use-incident-policies';
 import { useIncidentMonitors, useLinkedServers } from './use-incidents';
+import { FixButtons, listFixDestinations } from '../../../components/monitors/fix-buttons';
 
 function describeIncident(incident: DisplayedIncident, policies: AlertPolicies, now: number): string {
   const { monitorId, failedAt, resolvedAt, closeReason } = incident;
@@ -58,6 +59,11 @@ export function IncidentCard({ incident, onOpen }: IncidentCardProps): ReactNode
   const status = getIncidentStatus(incident, policies);
   const isOpen = incident.resolvedAt === null;
   const hasButtons = incident.acknowledgedAt === null || server !== undefined || onOpen !== undefined;
+  const fixDestinations = listFixDestinations(
+    listAlertingFailures(incident).flatMap(
+      ({ monitorId }) => monitors?.find(({ id }) => id === monitorId) ?? [],
+    ),
+  );
   const title = isOpen ? getHeadline(incident, status) : incident.name;
   const header = <IncidentHeader incident={incident} status={status} title={title} subtitle={subtitle} />;
   const secondaryButtonProps = {
@@ -80,7 +86,8 @@ export function IncidentCard({ incident, onOpen }: IncidentCardProps): ReactNode
       {isOpen && hasButtons && (
         <View style={incidentStyles.buttons}>
           <AcknowledgeButton incident={incident} />
-          {server && (
+          <FixButtons destinations={fixDestinations} style={incidentStyles.button} />
+          {server && fixDestinations.length === 0 && (
             <Button
               {...secondaryButtonProps}
               label={`Open ${server.name}`}

@@ -82,7 +82,7 @@ export interface MonitorFormValues extends Pick<
   serverName: string;
   domainWarningDays: string;
   /** Applies only while the target's host is `host`. */
-  pin: { host: string; fingerprint: string } | null;
+  pin: { host: string; fingerprint: string; publicKeyPin?: string } | null;
   pingToken: string;
   graceSec: number;
   cronExpression: string;
@@ -177,8 +177,8 @@ export function createFormValues(type: FormType, timeZone = getDeviceTimeZone())
   };
 }
 
-function buildPin(host: string, fingerprint: string | null): MonitorFormValues['pin'] {
-  return fingerprint === null ? null : { host, fingerprint };
+function buildPin(host: string, fingerprint: string | null, publicKeyPin?: string): MonitorFormValues['pin'] {
+  return fingerprint === null ? null : { host, fingerprint, publicKeyPin };
 }
 
 function convertConfig(config: MonitorConfig): Partial<MonitorFormValues> {
@@ -195,7 +195,7 @@ function convertConfig(config: MonitorConfig): Partial<MonitorFormValues> {
         followsRedirects: config.followsRedirects ?? true,
         certificateWarningDays: String(getHttpWarningDays(config) ?? ''),
         latencyThresholdMs: String(config.latencyThresholdMs ?? ''),
-        pin: buildPin(getCheckHost(config), config.pinnedFingerprint),
+        pin: buildPin(getCheckHost(config), config.pinnedFingerprint, config.publicKeyPin),
       };
     case 'dns':
       return {

@@ -150,6 +150,8 @@ const httpSchema = z
         keyword: keyword === '' ? null : keyword,
         hasSecrets,
         pinnedFingerprint,
+        ...(pinnedFingerprint !== null &&
+          pin?.publicKeyPin !== undefined && { publicKeyPin: pin.publicKeyPin }),
         ...(forbiddenKeyword !== '' && { forbiddenKeyword }),
         ...(jsonConditions.length > 0 && { jsonConditions }),
         ...(timeoutSec !== null && timeoutSec !== DEFAULT_TIMEOUT_SEC && { timeoutSec }),

@@ -1,7 +1,7 @@
 import { createCheckCache } from '@uptime/checks/shared/check-cache';
 import { getUrlEndpoint } from '@uptime/core/endpoint';
 import { type CheckLocation, PHONE_LOCATION } from '@uptime/core/monitors/check-location';
-import type { CheckReport } from '@uptime/core/monitors/check-result';
+import { buildUnknownReport, type CheckReport } from '@uptime/core/monitors/check-result';
 import {
   canPinCertificate,
   type CheckConfig,
@@ -14,6 +14,10 @@ import { checkTarget } from '../../../engine/checks/check-monitor';
 import { getNetworkReport } from '../../../engine/context/connectivity';
 import { testOnRelay } from '../../../engine/relay/run-relay-checks';
 import type { Services } from '../../../services/services';
+import { UserFacingError } from '@uptime/core/user-error';
+import { testScriptCheck } from '@uptime/host/reports/test-check';
+import { buildScriptCheck } from '../../../engine/servers/desired-script';
+import { runWithoutPrompt } from '../../servers/actions/run-without-prompt';
 
 /** Returns a check of the certificate that `config` connects with, or null when it uses no TLS. */
 export function getCertificateConfig(config: MonitorConfig | undefined): TlsConfig | null {
@@ -29,6 +33,22 @@ export function getCertificateConfig(config: MonitorConfig | undefined): TlsConf
   };
 }
 
+async function testOnServer(
+  services: Services,
+  serverId: string,
+  target: MonitorTarget,
+  signal: AbortSignal,
+): Promise<CheckReport> {
+  const check = buildScriptCheck('test', target);
+  if (check === null) return buildUnknownReport(null, 'Not tested', 'A server can’t run this check');
+  try {
+    return await runWithoutPrompt(services, serverId, (client) => testScriptCheck(client, check, signal));
+  } catch (error) {
+    if (!(error instanceof UserFacingError)) throw error;
+    return buildUnknownReport(null, 'Not tested', error.message);
+  }
+}
+
 /** Ignores the monitor's allowed networks and the cached certificates, because the user asked for this check. */
 export async function testTarget(
   services: Services,
@@ -39,6 +59,8 @@ export async function testTarget(
 ): Promise<CheckReport> {
   const offlineReport = getNetworkReport(null, await services.networkInfo.getNetworkState());
   if (offlineReport !== null) return offlineReport;
+  if (location.kind === 'server')
+    return testOnServer(services, location.serverId, { config, httpSecrets }, signal);
   if (location.kind === 'relay') return testOnRelay(services, { config, httpSecrets });
   return checkTarget(services, config, httpSecrets, { signal, cache: createCheckCache() });
 }

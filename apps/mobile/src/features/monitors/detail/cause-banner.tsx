@@ -18,14 +18,22 @@ import { useNetworkState } from '../../../hooks/use-network-state';
 import { useCheckAction } from '../../../hooks/use-refresh-action';
 import { useServices } from '../../../services/services-context';
 import { getCertificateConfig } from '../actions/test-target';
+import { useCertificateReader } from '../../servers/hooks/use-certificate-reader';
 
-function CertificateBanner({ monitor: { id, config, state } }: { monitor: Monitor }): ReactNode {
+function CertificateBanner({
+  monitor: { id, config, state, checkLocation },
+}: {
+  monitor: Monitor;
+}): ReactNode {
   const services = useServices();
   const [isSheetVisible, setIsSheetVisible] = useState(false);
-  const trustAction = useAction(async (pinnedFingerprint: string) => {
-    await updateMonitors(services, [id], (stored) =>
-      canPinCertificate(stored.config) ? { config: { ...stored.config, pinnedFingerprint } } : {},
-    );
+  const fetchCertificate = useCertificateReader(checkLocation);
+  const trustAction = useAction(async (pinnedFingerprint: string, publicKeyPin: string) => {
+    await updateMonitors(services, [id], (stored) => {
+      if (stored.config.type === 'http')
+        return { config: { ...stored.config, pinnedFingerprint, publicKeyPin } };
+      return canPinCertificate(stored.config) ? { config: { ...stored.config, pinnedFingerprint } } : {};
+    });
     await checkMonitorsNow(services, [id]);
   });
   const source = getCertificateConfig(config);
@@ -47,6 +55,7 @@ function CertificateBanner({ monitor: { id, config, state } }: { monitor: Monito
         {...source}
         isVisible={isSheetVisible}
         onClose={() => setIsSheetVisible(false)}
+        fetchCertificate={fetchCertificate}
         onTrust={trustAction.run}
       />
     </>
@@ -67,7 +76,10 @@ export function CauseBanner({ monitor }: { monitor: Monitor }): ReactNode {
     case null:
     case 'expiring':
     case 'relay_refused':
+    case 'script_outdated':
       return null;
+    case 'server_silent':
+      return <Banner tone="neutral" icon={CircleQuestionMark} title="Its server has stopped reporting" />;
     case 'offline':
       // The screen shows `OfflineBanner` until the phone reconnects.
       if (network?.isConnected !== true) return null;

@@ -27,17 +27,22 @@ const RANGE_OPTIONS = (['1h', '24h', '7d', '30d'] as const).map((value) => ({ va
 const METRIC_TEXTS: Record<ChartMetric, { currentLabel: string; averageLabel: string; plural: string }> = {
   latency: { currentLabel: 'Response time', averageLabel: 'Average response', plural: 'responses' },
   reading: { currentLabel: 'Used', averageLabel: 'Average use', plural: 'readings' },
+  restarts: { currentLabel: 'Restarts an hour', averageLabel: 'Restarts an hour', plural: 'readings' },
+  failedUnits: { currentLabel: 'Failed units', averageLabel: 'Average failed units', plural: 'readings' },
 };
 
 function formatValue(metric: ChartMetric, value: number | null): string {
   if (value === null) return '–';
   if (metric === 'reading') return `${Math.round(value)}%`;
+  if (metric !== 'latency') return String(Number(value.toFixed(1)));
   return value < 1 ? '<1 ms' : `${Math.round(value)} ms`;
 }
 
 function getCurrentValue({ monitor: { state }, status }: MonitorDetail, metric: ChartMetric): number | null {
   const isAnswering = status === 'up' || status === 'degraded';
   if (metric === 'latency') return isAnswering ? state.latencyMs : null;
+  // The current reading counts only the restarts since the last report.
+  if (metric === 'restarts') return null;
   return isAnswering || status === 'down' ? (state.reading ?? null) : null;
 }
 

@@ -18,8 +18,8 @@ export const CHART_RANGES = {
 };
 export type ChartRangeId = keyof typeof CHART_RANGES;
 
-/** A `reading` is the percentage of a disk or memory monitor. */
-export type ChartMetric = 'latency' | 'reading';
+/** A `reading` is the percentage of a disk or memory monitor. `restarts` is a container's count in an hour. */
+export type ChartMetric = 'latency' | 'reading' | 'restarts' | 'failedUnits';
 
 const MIN_AXIS_DURATION_MS = 3 * MINUTE_MS;
 // About the plot's width. What is shorter than one column cannot be seen.
@@ -92,9 +92,9 @@ function getHourSamples(
     metric === 'latency' ? [hour.latencySumMs, hour.latencyCount] : [hour.readingSum, hour.readingCount];
   if (count === 0) return [];
   const [longest = { startAt: hour.startAt, endAt: Math.min(now, hour.startAt + HOUR_MS) }] = periods
-    .filter(({ status }) => metric === 'reading' || status !== 'down')
+    .filter(({ status }) => metric !== 'latency' || status !== 'down')
     .sort((first, second) => second.endAt - second.startAt - (first.endAt - first.startAt));
-  return [{ timestamp: Math.min(now, getMiddle(longest)), sum, count }];
+  return [{ timestamp: Math.min(now, getMiddle(longest)), sum, count: metric === 'restarts' ? 1 : count }];
 }
 
 function averageSamples(samples: readonly Sample[]): ChartPoint {

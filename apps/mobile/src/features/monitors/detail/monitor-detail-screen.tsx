@@ -1,5 +1,5 @@
 import { getEvaluator } from '@uptime/core/monitors/evaluator';
-import { isCheckConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
+import { isCheckConfig, isInboundConfig, isReadingConfig } from '@uptime/core/monitors/monitor-config';
 import { Stack, useLocalSearchParams } from 'expo-router';
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import { type ReactNode, useState } from 'react';
@@ -32,6 +32,8 @@ import { FlappingBanner, MutedBanner, StatusBanner } from './status-banner';
 import { UptimeCard } from './uptime-card';
 import { type MonitorDetail, useMonitorDetail } from './use-monitor-detail';
 import { useMonitorTimeline } from './use-monitor-timeline';
+import { isReportMonitor } from '@uptime/core/monitors/server-monitors';
+import { ReadingSection, ScriptBanner } from './server-sections';
 
 // Several status changes can belong to one row of History.
 const MAX_CHANGE_COUNT = 30;
@@ -51,7 +53,9 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
     config.type === 'external'
       ? timeline.hours.some(({ latencyCount }) => latencyCount > 0)
       : isCheckConfig(config);
-  const pingSetup = isInboundConfig(config) && <PingSetup config={config} monitorId={id} />;
+  const pingSetup = isInboundConfig(config) && !isReportMonitor(monitor) && (
+    <PingSetup config={config} monitorId={id} />
+  );
   // Until the first ping, setting up the job is the only thing to do.
   const isSetupFirst = monitor.state.checkedAt === null && !monitor.isPaused;
   return (
@@ -61,12 +65,14 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
       <ConnectionBanner usesRelay={getEvaluator(monitor, context.integrations) === 'relay'} />
       <UnsentChangesBanner subjectIds={[id, monitor.groupId]} />
       <LocationBanner monitor={monitor} />
+      <ScriptBanner monitor={monitor} />
       <StatusBanner detail={detail} openIncident={incidents.find(({ resolvedAt }) => resolvedAt === null)} />
       {status === monitor.state.status && <CauseBanner monitor={monitor} />}
       {status === monitor.state.status && <JobRunBanner monitor={monitor} />}
       <FlappingBanner detail={detail} latestIncident={incidents[0]} />
       <MutedBanner detail={detail} />
       {isSetupFirst && pingSetup}
+      {isReadingConfig(config) && <ReadingSection detail={detail} timeline={timeline} config={config} />}
       <UptimeCard timeline={timeline} now={now} />
       {hasLatency && <ChartCard detail={detail} timeline={timeline} metric="latency" />}
       {!isSetupFirst && pingSetup}

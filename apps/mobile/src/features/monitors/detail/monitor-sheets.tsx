@@ -1,4 +1,5 @@
-import type { Monitor } from '@uptime/core/monitors/monitor';
+import { isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
+import { isReportMonitor } from '@uptime/core/monitors/server-monitors';
 import { router } from 'expo-router';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import Copy from 'lucide-react-native/icons/copy';
@@ -41,16 +42,20 @@ export function MonitorSheets({
       onPress: () => router.navigate({ pathname: '/maintenance-form', params: { monitorId: id } }),
     },
   ];
-  if (monitor.config.type !== 'external') {
-    items.push(
-      {
-        label: 'Duplicate',
-        icon: Copy,
-        onPress: () => router.navigate({ pathname: '/monitor-form', params: { duplicateId: id } }),
-      },
-      { label: 'Delete', icon: Trash, isDestructive: true, onPress: () => setVisibleSheet('delete') },
-    );
+  if (isOwnMonitor(monitor) && !isReportMonitor(monitor)) {
+    items.push({
+      label: 'Duplicate',
+      icon: Copy,
+      onPress: () => router.navigate({ pathname: '/monitor-form', params: { duplicateId: id } }),
+    });
   }
+  if (isOwnMonitor(monitor))
+    items.push({
+      label: 'Delete',
+      icon: Trash,
+      isDestructive: true,
+      onPress: () => setVisibleSheet('delete'),
+    });
 
   return (
     <>

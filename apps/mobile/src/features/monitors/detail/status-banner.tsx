@@ -17,11 +17,12 @@ import { summarizeDetail } from '../../../components/monitors/monitor-text';
 import { STATUS_APPEARANCE } from '../../../components/status-appearance';
 import { APP_FAILURE_TEXTS } from '../../../engine/delivery/app-failures';
 import { muteGroup, muteMonitors } from '../../../engine/edits/silence-alerts';
-import { openIncidentScreen } from '../../../hooks/navigation';
+import { openIncidentScreen, openPaywall } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
 import { useServices } from '../../../services/services-context';
 import { formatShortTime } from '../../incidents/components/incident-text';
 import type { MonitorDetail } from './use-monitor-detail';
+import { isPaidMonitor } from '../../../engine/plan/limited-items';
 
 type BannerContent = Pick<BannerProps, 'title' | 'message' | 'action'>;
 
@@ -87,6 +88,10 @@ function getBannerContent(detail: MonitorDetail, openIncident: Incident | undefi
     case 'paused':
       return null;
     case 'locked':
+      if (isPaidMonitor(monitor)) {
+        const action = { label: 'See Pro', onPress: () => openPaywall('containers') };
+        return { title: 'Not monitored', message: 'Container monitors are part of Pro.', action };
+      }
       return {
         title: 'Not monitored',
         message: 'This monitor is over the free plan’s limit.',

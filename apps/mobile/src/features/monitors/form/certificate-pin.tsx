@@ -6,7 +6,8 @@ import { IconButton } from '../../../components/icon-button';
 import { ListRow } from '../../../components/list-row';
 import { TrustCertificateSheet } from '../../../components/monitors/trust-certificate-sheet';
 import { getCertificateConfig } from '../actions/test-target';
-import { useField, useParsedTarget } from './use-monitor-form';
+import { useField, useFormLocation, useParsedTarget } from './use-monitor-form';
+import { useCertificateReader } from '../../servers/hooks/use-certificate-reader';
 
 const FINGERPRINT_PREFIX_LENGTH = 12;
 
@@ -19,14 +20,16 @@ interface PinSheetProps {
 export function PinSheet({ isVisible, onClose, onPinned }: PinSheetProps): ReactNode {
   const endpoint = getCertificateConfig(useParsedTarget()?.config);
   const pinField = useField('pin');
+  const fetchCertificate = useCertificateReader(useFormLocation());
   if (endpoint === null) return null;
   return (
     <TrustCertificateSheet
       {...endpoint}
       isVisible={isVisible}
       onClose={onClose}
-      onTrust={(fingerprint) => {
-        pinField.onChange({ host: endpoint.host, fingerprint });
+      fetchCertificate={fetchCertificate}
+      onTrust={(fingerprint, publicKeyPin) => {
+        pinField.onChange({ host: endpoint.host, fingerprint, publicKeyPin });
         onPinned?.();
       }}
     />

@@ -120,3 +120,18 @@ export const SCRIPT_SECTION: TypeSection = {
   footer: 'Your script sends its result to a URL, and you get an alert when it fails or stops reporting.',
   Rows: ScriptRows,
 };
+
+function ReportRows(): ReactNode {
+  return (
+    <>
+      <FormTextField name="name" label="Name" />
+      <GraceRow />
+    </>
+  );
+}
+
+/** For a server's report monitor, whose schedule and URL belong to the script. */
+export const REPORT_SECTION: TypeSection = {
+  footer: 'The server reports once a minute, and you get an alert when it doesn’t.',
+  Rows: ReportRows,
+};

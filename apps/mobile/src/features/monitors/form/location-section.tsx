@@ -4,7 +4,7 @@ import { type CheckLocation, isSameLocation } from '@uptime/core/monitors/check-
 import { router } from 'expo-router';
 import CloudOff from 'lucide-react-native/icons/cloud-off';
 import Server from 'lucide-react-native/icons/server';
-import { Fragment, type ReactNode } from 'react';
+import { Fragment, type ReactNode, useEffect, useEffectEvent } from 'react';
 
 import { Banner } from '../../../components/banner';
 import { RowCard } from '../../../components/card';
@@ -20,6 +20,9 @@ import { useServices } from '../../../services/services-context';
 import { getConfigHost, isReadingType } from '../actions/form-values';
 import { LanWarning, PhoneNetworksRow } from './phone-networks';
 import { useField, useFormLocation, useParsedTarget } from './use-monitor-form';
+import type { MonitorConfig } from '@uptime/core/monitors/monitor-config';
+import { listUnsupportedOptions } from '@uptime/host/reports/script-checks';
+import Info from 'lucide-react-native/icons/info';
 
 /** Leads to the setup of a server that can check, on top of the form, which keeps its input. */
 function ServerOfferRow(): ReactNode {
@@ -34,6 +37,14 @@ function ServerOfferRow(): ReactNode {
         router.navigate(server ? { pathname: '/watch-server', params: { id: server.id } } : '/server-form')
       }
     />
+  );
+}
+
+function UnsupportedOptionsBanner({ config }: { config: MonitorConfig | undefined }): ReactNode {
+  const optionNames = config?.type === 'http' ? listUnsupportedOptions(config) : [];
+  if (optionNames.length === 0) return null;
+  return (
+    <Banner tone="neutral" icon={Info} title="A server doesn’t apply" message={optionNames.join('\n')} />
   );
 }
 
@@ -55,6 +66,14 @@ export function LocationSection({ confirmRelayUse }: { confirmRelayUse: ConfirmR
     isReading || config?.type === 'ping' || (host !== null && getHostScope(host) !== 'public');
   const isPhoneSelected = !isReading && selectedLocation.kind === 'phone';
   const selectedProblem = findProblem(selectedLocation);
+
+  // A reading can only be taken on a server, so a single one needs no choice.
+  const onlyLocation = isReading && options.length === 1 ? options[0]?.location : undefined;
+  const needsPreselection = onlyLocation !== undefined && selectedLocation.kind !== 'server';
+  const preselectLocation = useEffectEvent(() => locationField.onChange(onlyLocation));
+  useEffect(() => {
+    if (needsPreselection) preselectLocation();
+  }, [needsPreselection]);
 
   function selectLocation(location: CheckLocation): void {
     haptics.playFeedback('selection');
@@ -91,6 +110,7 @@ export function LocationSection({ confirmRelayUse }: { confirmRelayUse: ConfirmR
           message="Choose another place to check from before you save."
         />
       )}
+      {selectedLocation.kind === 'server' && <UnsupportedOptionsBanner config={config} />}
       {isPhoneSelected && <LanWarning />}
     </Section>
   );

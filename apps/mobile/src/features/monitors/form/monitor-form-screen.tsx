@@ -23,7 +23,7 @@ import { useToast } from '../../../hooks/use-toast';
 import { useServices } from '../../../services/services-context';
 import { rememberLocation } from '../actions/form-location';
 import { monitorFormSchema, type ParsedMonitor } from '../actions/form-schema';
-import { type FormType, isInboundType } from '../actions/form-values';
+import { type FormType, isInboundType, isReadingType } from '../actions/form-values';
 import { type InitialForm, loadMonitorForm, type MonitorFormParameters } from '../actions/load-form';
 import { checkSavedMonitor, saveMonitorForm } from '../actions/save-form';
 import { AlertsSection } from './alerts-section';
@@ -31,13 +31,14 @@ import { DNS_SECTION } from './dns-section';
 import { DOMAIN_SECTION } from './domain-section';
 import { PING_SECTION, TCP_SECTION, TLS_SECTION } from './host-sections';
 import { HTTP_SECTION } from './http-section';
-import { HEARTBEAT_SECTION, PushUrl, SCRIPT_SECTION } from './inbound-sections';
+import { HEARTBEAT_SECTION, PushUrl, REPORT_SECTION, SCRIPT_SECTION } from './inbound-sections';
 import { CONTAINER_SECTION, DISK_SECTION, MEMORY_SECTION, SERVICE_SECTION } from './reading-sections';
 import { LocationSection } from './location-section';
 import { TestBanner } from './test-banner';
 import { TypeRow } from './type-picker';
 import { AdvancedCard, type TypeSection } from './type-section';
 import { useFormConsent } from './use-form-consent';
+import { isReportMonitor } from '@uptime/core/monitors/server-monitors';
 
 type LoadState = { status: 'loading' | 'failed' | 'missing' } | { status: 'loaded'; form: InitialForm };
 
@@ -65,7 +66,8 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
   const isSavedRef = useRef(false);
   const form = useForm({ defaultValues: values, resolver: zodResolver(monitorFormSchema) });
   const type = useWatch({ control: form.control, name: 'type' });
-  const { footer, Rows, advanced } = SECTIONS_BY_TYPE[type];
+  const isReport = monitorId !== null && initialForm.saved !== null && isReportMonitor(initialForm.saved);
+  const { footer, Rows, advanced } = isReport ? REPORT_SECTION : SECTIONS_BY_TYPE[type];
   const { confirmTarget, confirmRelayUse, sheets } = useFormConsent(initialForm);
 
   useErrorRevalidation(form);
@@ -123,15 +125,15 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
             />
           )}
           <RowCard>
-            <TypeRow />
+            {!isReport && <TypeRow />}
             <Rows />
           </RowCard>
           {footer !== undefined && <SectionFooter text={footer} />}
           {isInboundType(type) ? (
-            <PushUrl type={type} isDraft={monitorId === null || type !== values.type} />
+            !isReport && <PushUrl type={type} isDraft={monitorId === null || type !== values.type} />
           ) : (
             <>
-              <TestBanner confirmTarget={confirmTarget} />
+              {!isReadingType(type) && <TestBanner confirmTarget={confirmTarget} />}
               <LocationSection confirmRelayUse={confirmRelayUse} />
             </>
           )}

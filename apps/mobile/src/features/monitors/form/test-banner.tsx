@@ -17,6 +17,7 @@ import { PinSheet } from './certificate-pin';
 import { TestReportView } from './test-report';
 import { useFormLocation, useParsedTarget } from './use-monitor-form';
 import type { ConfirmTarget } from './use-form-consent';
+import { getLocationServerId } from '@uptime/core/monitors/server-monitors';
 
 interface TargetTest {
   targetKey: string;
@@ -24,8 +25,8 @@ interface TargetTest {
   report: CheckReport | null;
 }
 
-function getTargetKey({ config, httpSecrets }: MonitorTarget, { kind }: CheckLocation): string {
-  return JSON.stringify([config, httpSecrets, kind]);
+function getTargetKey({ config, httpSecrets }: MonitorTarget, location: CheckLocation): string {
+  return JSON.stringify([config, httpSecrets, location.kind, getLocationServerId(location)]);
 }
 
 /** `test` is null until the current target has been tested, so an edit never leaves an outdated result. */
@@ -66,8 +67,6 @@ export function TestBanner({ confirmTarget }: { confirmTarget: ConfirmTarget }):
   const [isPinSheetOpen, setIsPinSheetOpen] = useState(false);
   const report = test?.report;
   const canPin = report?.cause === 'certificate_untrusted' || report?.cause === 'certificate_mismatch';
-  // This phone's result would say nothing about what a server reaches.
-  if (location.kind === 'server') return null;
 
   return (
     <>

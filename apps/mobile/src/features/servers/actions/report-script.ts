@@ -1,4 +1,3 @@
-import { findReportMonitor } from '@uptime/core/monitors/server-monitors';
 import { isScriptOutdated, type ScriptRevisions } from '@uptime/core/servers/server-state';
 import { UserFacingError } from '@uptime/core/user-error';
 import {
@@ -12,7 +11,6 @@ import { queryMonitors } from '../../../database/tables/monitors';
 import { queryServerState, queryServerStates } from '../../../database/tables/server-states';
 import { runReadTransaction } from '../../../database/transaction';
 import { publishChanges } from '../../../engine/commit/commit-changes';
-import { deleteMonitors } from '../../../engine/edits/delete-monitors';
 import { isDesiredStateAccepted, syncWithRelay } from '../../../engine/relay/relay-sync';
 import { storeDesiredScripts } from '../../../engine/relay/store-desired-scripts';
 import { runExclusive } from '../../../engine/runtime/concurrency';
@@ -20,6 +18,7 @@ import { type DesiredScript, readDesiredScript } from '../../../engine/servers/d
 import { updateServerState } from '../../../engine/servers/server-states';
 import type { Services } from '../../../services/services';
 import { convertSshErrors, runWithoutPrompt } from './run-without-prompt';
+import { stopWatching } from './stored-server';
 
 /** One change of a server's script runs at a time, so that the last write is of the latest script. */
 export function runWithScriptLock<T>(
@@ -99,12 +98,6 @@ export async function repairReportScript(
     await runReportScript(client, serverId);
   });
   await syncWithRelay(services);
-}
-
-/** Deletes the server's report monitor with its readings, after which the installed script is outdated. */
-export async function stopWatching(services: Services, serverId: string): Promise<void> {
-  const reportMonitor = findReportMonitor(await queryMonitors(services.database).fetch(), serverId);
-  if (reportMonitor !== undefined) await deleteMonitors(services, [reportMonitor.id]);
 }
 
 /** Call it before the servers' credentials are deleted. Returns the ids of those that still have their script. */

@@ -13,6 +13,9 @@ import { commitChanges } from '../../../engine/commit/commit-changes';
 import { enforcePlanLimits } from '../../../engine/plan/item-locks';
 import { listSecretDeletions, readSecret, type SecretEntry } from '../../../engine/secrets/secrets';
 import type { Services } from '../../../services/services';
+import { findReportMonitor } from '@uptime/core/monitors/server-monitors';
+import { queryReportMonitors, serverStatesTable } from '../../../database/tables/server-states';
+import { deleteMonitors } from '../../../engine/edits/delete-monitors';
 
 export interface Login {
   server: Server;
@@ -106,8 +109,17 @@ export function replaceLogin(services: Services, saved: Login, edited: Login): P
   );
 }
 
+/** Deletes the server's report monitor with its readings, after which the installed script is outdated. */
+export async function stopWatching(services: Services, serverId: string): Promise<void> {
+  const reportMonitor = findReportMonitor(await queryReportMonitors(services.database).fetch(), serverId);
+  if (reportMonitor !== undefined) await deleteMonitors(services, [reportMonitor.id]);
+}
+
+/** It does not connect. Call `removeReportScripts` first. */
 export async function deleteServer(services: Services, serverId: string): Promise<void> {
   const { database } = services;
+  await assertServerDeletable(services, serverId);
+  await stopWatching(services, serverId);
   await commitChanges(
     services,
     async () => {
@@ -116,7 +128,7 @@ export async function deleteServer(services: Services, serverId: string): Promis
       const tags = await queryNfcTags(database).fetch();
       return [
         deleteRow(serversTable, serverId),
-
+        deleteRow(serverStatesTable, serverId),
         ...monitors.map((monitor) => putRow(monitorsTable, { ...monitor, serverId: null })),
         ...tags.filter((tag) => tag.serverId === serverId).map(({ id }) => deleteRow(nfcTagsTable, id)),
       ];

@@ -8,9 +8,13 @@ import { ConfirmSheet } from '../../../components/confirm-sheet';
 import { IconButton } from '../../../components/icon-button';
 import { MenuSheet } from '../../../components/menu-sheet';
 import { openServerForm, useNavigateBack } from '../../../hooks/navigation';
-import { useAction } from '../../../hooks/use-action';
 import { useServices } from '../../../services/services-context';
 import { assertServerDeletable, deleteServer } from '../actions/stored-server';
+import { findReportMonitor } from '@uptime/core/monitors/server-monitors';
+import { describeUnwatchEffects } from '../../../components/monitors/unwatch-text';
+import { queryServerLocatedMonitors } from '../../../database/tables/server-states';
+import { useLiveQuery } from '../../../hooks/use-live-query';
+import { useDeletionWithScripts } from './script-removal';
 
 export function ServerMenu({ server }: { server: Server }): ReactNode {
   const navigateBack = useNavigateBack();
@@ -20,9 +24,21 @@ export function ServerMenu({ server }: { server: Server }): ReactNode {
     await assertServerDeletable(services, server.id);
     setOpenSheet('delete');
   });
-  const deleteAction = useAction(async () => {
-    await deleteServer(services, server.id);
-    navigateBack();
+  const serverMonitors = useLiveQuery(queryServerLocatedMonitors) ?? [];
+  const reportMonitor = findReportMonitor(serverMonitors, server.id);
+  const watchText = reportMonitor
+    ? `\n\n${describeUnwatchEffects(serverMonitors, [reportMonitor])}\n\nIts other monitors are kept.`
+    : ' Its monitors are kept.';
+  const { deleteAction, commandsSheet } = useDeletionWithScripts({
+    async listServerIds() {
+      await assertServerDeletable(services, server.id);
+      return [server.id];
+    },
+    async deleteData() {
+      await deleteServer(services, server.id);
+      navigateBack();
+    },
+    confirmLabel: 'Delete server',
   });
   return (
     <>
@@ -38,13 +54,14 @@ export function ServerMenu({ server }: { server: Server }): ReactNode {
       />
       <ConfirmSheet
         title={`Delete ${server.name}?`}
-        message="Its password or key and its NFC tags are removed from this phone. Its monitors are kept."
+        message={`Its password or key and its NFC tags are removed from this phone.${watchText}`}
         confirmLabel="Delete"
         isDestructive
         isVisible={openSheet === 'delete'}
         onClose={() => setOpenSheet(null)}
         onConfirm={deleteAction.run}
       />
+      {commandsSheet}
     </>
   );
 }

@@ -32,12 +32,12 @@ import {
   fetchDesiredScript,
   forgetInstalledScript,
   repairReportScript,
-  stopWatching,
   syncReportScript,
 } from '../actions/report-script';
 import { RemovalCommandRows } from '../components/script-removal';
 import { ScriptSheet } from '../components/script-sheet';
 import { useWatchStatus, type WatchView } from '../hooks/use-watch-status';
+import { stopWatching } from '../actions/stored-server';
 
 interface StatusText {
   appearance: DisplayStatus;

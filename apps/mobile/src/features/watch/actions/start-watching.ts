@@ -29,9 +29,9 @@ import {
   applyDesiredScript,
   assertUploaded,
   runWithScriptLock,
-  stopWatching,
   storeInstalledScript,
 } from '../../servers/actions/report-script';
+import { stopWatching } from '../../servers/actions/stored-server';
 
 const MAX_SERVER_NAME_LENGTH = 30;
 
