@@ -37,6 +37,7 @@ export function buildMonitor(fields: Partial<Monitor> = {}): Monitor {
     checkLocation: PHONE_LOCATION,
     previousCheckLocation: null,
     historyCursor: null,
+    isUnverified: false,
     groupId: null,
     serverId: null,
     profileIds: [],

@@ -44,6 +44,8 @@ export const monitorSchema = z.object({
   ...alertDampingShape,
   /** Null selects the group's dependency. */
   dependsOnMonitorId: z.string().nullable().default(null),
+  /** True from an import until the monitor has been up. See `maskUnverifiedFailure`. */
+  isUnverified: z.boolean().default(false),
   isPaused: z.boolean(),
   /** True while the monitor exceeds the free plan's limit after a lapse. */
   isLocked: z.boolean(),

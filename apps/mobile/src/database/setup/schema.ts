@@ -97,7 +97,12 @@ export const migrations = schemaMigrations({
         unsafeExecuteSql(INSERT_VERSION_1_SECRETS_SQL),
         createTable(buildTableSpec(contactsTable)),
         addTableColumns(monitorsTable, ['alertDelaySec', 'flapDampingEnabled', 'dependsOnMonitorId']),
-        addTableColumns(monitorsTable, ['checkLocation', 'previousCheckLocation', 'historyCursor']),
+        addTableColumns(monitorsTable, [
+          'checkLocation',
+          'previousCheckLocation',
+          'historyCursor',
+          'isUnverified',
+        ]),
         unsafeExecuteSql(
           `update "monitors" set "checkLocation" = '{"kind":"phone"}', "previousCheckLocation" = 'null', "historyCursor" = 'null';`,
         ),

@@ -23,6 +23,7 @@ export const monitorsTable: Table<Monitor> = {
     alertDelaySec: NUMBER,
     flapDampingEnabled: BOOLEAN,
     dependsOnMonitorId: OPTIONAL_STRING,
+    isUnverified: BOOLEAN,
     isPaused: BOOLEAN,
     isLocked: BOOLEAN,
     mutedUntil: OPTIONAL_NUMBER,

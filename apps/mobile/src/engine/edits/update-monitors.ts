@@ -59,6 +59,11 @@ export function setMonitorsPaused(
   );
 }
 
+/** Lets imported monitors alert although they have never been up. */
+export function verifyMonitors(services: Services, monitorIds: readonly string[]): Promise<void> {
+  return updateMonitors(services, monitorIds, () => ({ isUnverified: false }));
+}
+
 /** A monitor that is already muted beyond `mutedUntil` keeps its mute. */
 export function extendMutes(
   services: Services,

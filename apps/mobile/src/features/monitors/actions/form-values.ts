@@ -251,6 +251,7 @@ export function convertToFormValues(monitor: Monitor, secrets: HttpSecrets | nul
     config,
     previousCheckLocation,
     historyCursor,
+    isUnverified,
     allowedNetworks,
     isLocked,
     mutedUntil,

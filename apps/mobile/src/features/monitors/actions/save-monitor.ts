@@ -43,6 +43,7 @@ const monitorFieldsSchema = monitorSchema.omit({
   id: true,
   previousCheckLocation: true,
   historyCursor: true,
+  isUnverified: true,
   isLocked: true,
   mutedUntil: true,
   createdAt: true,
@@ -54,6 +55,8 @@ type MonitorFields = z.infer<typeof monitorFieldsSchema>;
 export interface MonitorDraft extends MonitorFields {
   /** Null when the HTTP configuration's `hasSecrets` is false, or when the keychain lacks them. */
   httpSecrets: HttpSecrets | null;
+  /** Set by an import. */
+  isUnverified?: boolean;
 }
 
 type References = Pick<Monitor, 'groupId' | 'serverId' | 'profileIds'>;
@@ -83,6 +86,7 @@ function buildNewMonitor(draft: MonitorDraft, createdAt: number): Monitor {
     id: createId(),
     previousCheckLocation: null,
     historyCursor: null,
+    isUnverified: draft.isUnverified ?? false,
     isLocked: false,
     mutedUntil: null,
     createdAt,
