@@ -25,7 +25,7 @@ export interface RelayCheckFixture {
   target: HttpServer;
   /** The public-looking URL by which the relay and the phone reach `target`. */
   targetUrl: string;
-  /** Advances the shared clock, and runs the relay's due checks. The app does nothing. */
+  /** Advances the shared clock, and runs each of the relay's checks on time. The app does nothing. */
   advanceTime: (durationMs: number) => Promise<void>;
   /** Makes `target` answer with `status`, and lets the relay check it and confirm a failure. */
   changeStatus: (status: number) => Promise<void>;
@@ -55,6 +55,11 @@ function routeSampleHost(services: RelayServices): void {
   };
 }
 
+async function fetchNextDueAt({ jobContext }: TestRelay): Promise<number> {
+  const rows = await jobContext.database.selectFrom('checks').select('dueAt').execute();
+  return Math.min(...rows.map(({ dueAt }) => dueAt ?? Infinity));
+}
+
 /** Starts the real relay, a target that answers 200, and a synced phone on the paid plan without monitors. */
 export async function startEmptyCheckFixture(options: TestRelayOptions = {}): Promise<RelayCheckFixture> {
   const clock = createFakeClock(START_AT);
@@ -66,8 +71,11 @@ export async function startEmptyCheckFixture(options: TestRelayOptions = {}): Pr
   await syncWithRelay(services);
 
   async function advanceTime(durationMs: number): Promise<void> {
-    clock.advanceTime(durationMs);
-    await relay.runJobs();
+    const endAt = clock.now() + durationMs;
+    do {
+      clock.advanceTime(Math.max(0, Math.min(endAt, await fetchNextDueAt(relay)) - clock.now()));
+      await relay.runJobs();
+    } while (clock.now() < endAt);
   }
 
   return {
@@ -77,9 +85,8 @@ export async function startEmptyCheckFixture(options: TestRelayOptions = {}): Pr
     targetUrl: getSampleUrl(target.url),
     advanceTime,
     async changeStatus(status) {
-      target.setResponse({ status });
-      await advanceTime(MINUTE_MS);
-      await advanceTime(CONFIRMATION_DELAY_MS);
+      target.setStatus(status);
+      await advanceTime(MINUTE_MS + CONFIRMATION_DELAY_MS);
     },
   };
 }
