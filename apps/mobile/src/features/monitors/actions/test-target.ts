@@ -18,6 +18,7 @@ import { UserFacingError } from '@uptime/core/user-error';
 import { testScriptCheck } from '@uptime/host/reports/test-check';
 import { buildScriptCheck } from '../../../engine/servers/desired-script';
 import { runWithoutPrompt } from '../../servers/actions/run-without-prompt';
+import type { UnmaskedTarget } from '../../../engine/secrets/http-secrets';
 
 /** Returns a check of the certificate that `config` connects with, or null when it uses no TLS. */
 export function getCertificateConfig(config: MonitorConfig | undefined): TlsConfig | null {
@@ -36,7 +37,7 @@ export function getCertificateConfig(config: MonitorConfig | undefined): TlsConf
 async function testOnServer(
   services: Services,
   serverId: string,
-  target: MonitorTarget,
+  target: UnmaskedTarget<CheckConfig>,
   signal: AbortSignal,
 ): Promise<CheckReport> {
   const check = buildScriptCheck('test', target);

@@ -8,9 +8,13 @@ import {
 import type { CommandRunner } from '@uptime/host/run-script';
 
 import { queryMonitors } from '../../../database/tables/monitors';
-import { queryServerState, queryServerStates } from '../../../database/tables/server-states';
+import {
+  buildServerStateChanges,
+  queryServerState,
+  queryServerStates,
+} from '../../../database/tables/server-states';
 import { runReadTransaction } from '../../../database/transaction';
-import { publishChanges } from '../../../engine/commit/commit-changes';
+import { commitChanges } from '../../../engine/commit/commit-changes';
 import { isDesiredStateAccepted, syncWithRelay } from '../../../engine/relay/relay-sync';
 import { storeDesiredScripts } from '../../../engine/relay/store-desired-scripts';
 import { runExclusive } from '../../../engine/runtime/concurrency';
@@ -37,17 +41,19 @@ export function fetchDesiredScript(services: Services, serverId: string): Promis
   );
 }
 
+/** It publishes, because a check that is moving to this server is uploaded only now. */
 export function storeInstalledScript(
-  { database, clock }: Services,
+  services: Services,
   serverId: string,
   revisions: ScriptRevisions,
   result: Awaited<ReturnType<typeof installReportScript>>,
 ): Promise<void> {
   const manualSchedule =
     result.status === 'scheduled' ? null : { reason: result.reason, command: result.command };
-  return updateServerState(database, serverId, {
-    installedScript: { ...revisions, confirmedAt: clock.now(), manualSchedule },
-  });
+  const installedScript = { ...revisions, confirmedAt: services.clock.now(), manualSchedule };
+  return commitChanges(services, () =>
+    buildServerStateChanges(services.database, serverId, { installedScript }),
+  );
 }
 
 /** Writes the desired script, or removes the installed one when none is desired. Call it with the lock. */
@@ -63,8 +69,6 @@ export async function applyDesiredScript(
   }
   const result = await installReportScript(client, serverId, script.text);
   await storeInstalledScript(services, serverId, script.revisions, result);
-  // A check that is moving to this server is uploaded only now.
-  await publishChanges(services);
 }
 
 export function forgetInstalledScript({ database }: Services, serverId: string): Promise<void> {

@@ -15,6 +15,7 @@ import { describeUnwatchEffects } from '../../../components/monitors/unwatch-tex
 import { queryServerLocatedMonitors } from '../../../database/tables/server-states';
 import { useLiveQuery } from '../../../hooks/use-live-query';
 import { useDeletionWithScripts } from './script-removal';
+import { useAction } from '../../../hooks/use-action';
 
 export function ServerMenu({ server }: { server: Server }): ReactNode {
   const navigateBack = useNavigateBack();
