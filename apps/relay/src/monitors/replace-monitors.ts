@@ -1,3 +1,4 @@
+import { applyFirstDeadline } from '@uptime/core/monitors/unverified';
 import type { AlertPolicy } from '@uptime/core/alerting/alert-policy';
 import type { CloseReason } from '@uptime/core/alerting/incident';
 import { applyPause, applySchedule, createHeartbeat, type Heartbeat } from '@uptime/core/monitors/heartbeat';
@@ -33,7 +34,7 @@ function applyUpload(stored: Heartbeat | undefined, monitor: InboundMonitor, now
   const schedule = { intervalSec, graceSec, cron };
   const heartbeat =
     stored === undefined ? createHeartbeat(schedule, now) : applySchedule(stored, schedule, now);
-  return applyPause(heartbeat, isPaused, now);
+  return applyFirstDeadline(applyPause(heartbeat, isPaused, now), monitor.isUnverified, now);
 }
 
 async function findConflictingIds(

@@ -46,5 +46,7 @@ export const uploadedMonitorShape = {
   /** The phone has alerted for an outage of the group. A first alert that joins this outage is passive. */
   groupAlert: z.object({ startedAt: z.int().min(0), isCritical: z.boolean() }).optional(),
   isPaused: z.boolean().default(false),
+  /** Until its first success or ping, the monitor's failures are unknown and it has no deadline. */
+  isUnverified: z.boolean().default(false),
   ...alertSettingsSchema.shape,
 };

@@ -5,6 +5,7 @@ import type { CheckResult, Outcome } from '@uptime/core/monitors/check-result';
 import { getStatusValidUntil, type StatusContext } from '@uptime/core/monitors/display-status';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { applyCheckResult, isUnconfirmedSlowReport } from '@uptime/core/monitors/monitor-state';
+import { maskUnverifiedFailure } from '@uptime/core/monitors/unverified';
 
 import { queryMonitorsById } from '../../database/tables/monitors';
 import type { Services } from '../../services/services';
@@ -42,7 +43,8 @@ async function runCheckRequest(
   if (signal.aborted) return null;
   const report = await checkMonitor(services, monitor, { signal, connectivity: run.connectivity });
   const wasEdited = signal.aborted && !run.signal.aborted;
-  return wasEdited || report.cause === 'cancelled' ? null : { ...report, checkedAt: services.clock.now() };
+  if (wasEdited || report.cause === 'cancelled') return null;
+  return { ...maskUnverifiedFailure(monitor, report), checkedAt: services.clock.now() };
 }
 
 /** A first slow answer is measured again, because waking a disk, a cache or the phone's radio can cause it. */

@@ -7,6 +7,7 @@ import {
 } from '@uptime/core/alerting/incident-transitions';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { IncidentTransition } from '@uptime/core/monitors/monitor-state';
+import { applyVerification } from '@uptime/core/monitors/unverified';
 import { getBucketStart, HOUR_MS } from '@uptime/core/time';
 
 import { incidentsTable, queryRecentlyResolvedIncidents } from '../../database/tables/incidents';
@@ -116,7 +117,7 @@ export async function storeChanges(
     if (updates.length === 0) return rowChanges;
     const { changedIncidents, recoveryAlerts } = await evaluateTransitions(services, updates);
     const additions = updates.map((update) => ({ ...update, monitorId: update.monitor.id }));
-    storedMonitors = updates.map(({ monitor }) => monitor);
+    storedMonitors = updates.map(({ monitor }) => applyVerification(monitor));
     return [
       ...storedMonitors.map((monitor) => putRow(monitorsTable, monitor)),
       ...changedIncidents.map((incident) => putRow(incidentsTable, convertToLocalIncident(incident))),

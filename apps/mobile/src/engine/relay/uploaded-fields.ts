@@ -82,6 +82,7 @@ export async function loadUploadedFields(
       groupId: policy.group?.id,
       groupName: policy.group?.name,
       isPaused: !isMonitorActive(monitor),
+      ...(monitor.isUnverified && { isUnverified: true }),
       ...buildAlertSettings(policy),
       dependsOn: references.get(policy.dependsOnMonitorId),
       groupAlert: groupAlerts.get(monitor.groupId),

@@ -7,6 +7,7 @@ import type { ReactNode } from 'react';
 
 import { Banner } from '../../components/banner';
 import { LocalNetworkBanner, OtherNetworkBanner } from '../../components/monitors/network-banners';
+import { UnverifiedBanner } from '../../components/monitors/unverified-banner';
 import { ConnectionBanner } from '../../components/relay/relay-banner';
 import { UnsentChangesBanner } from '../../components/relay/unsent-changes-banner';
 import { runMonitoringCycle } from '../../engine/cycle/monitoring-cycle';
@@ -77,6 +78,7 @@ export function DashboardBanners({
       <LapseBanner />
       <NotificationBanner />
       <LocationAccessBanner />
+      <UnverifiedBanner monitors={entries.map(({ monitor }) => monitor)} />
       {unknownMonitors.some(({ state }) => state.cause === 'local_network_denied') && <LocalNetworkBanner />}
       {network.isConnected && excludedMonitors.length > 0 && (
         <OtherNetworkBanner monitors={excludedMonitors} wifi={network.wifi} />

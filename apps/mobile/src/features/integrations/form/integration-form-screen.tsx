@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import type { Integration, ProviderId } from '@uptime/core/monitors/integration';
+import { type Integration, type ProviderId, providerIdSchema } from '@uptime/core/monitors/integration';
 import { UserFacingError } from '@uptime/core/user-error';
 import { PROVIDERS } from '@uptime/providers/registry';
 import { router, useLocalSearchParams, useNavigation } from 'expo-router';
@@ -143,7 +143,8 @@ export function IntegrationForm({ integration, defaultValues }: IntegrationFormP
 }
 
 function NewIntegration(): ReactNode {
-  const [provider, setProvider] = useState<ProviderId | null>(null);
+  const { provider: providerParameter } = useLocalSearchParams();
+  const [provider, setProvider] = useState(providerIdSchema.safeParse(providerParameter).data ?? null);
   if (provider === null) return <ProviderPicker onSelect={setProvider} />;
   return <IntegrationForm integration={null} defaultValues={buildNewFormValues(provider)} />;
 }

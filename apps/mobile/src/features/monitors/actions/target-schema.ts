@@ -10,7 +10,7 @@ import { parseEndpoint, parseHost, parseResolver } from '@uptime/checks/targets/
 import { acceptValue, rejectInput } from '@uptime/checks/targets/parse-result';
 import { parseUrl } from '@uptime/checks/targets/url';
 import { type Endpoint, getUrlEndpoint, HTTPS_PORT } from '@uptime/core/endpoint';
-import { parseCronExpression } from '@uptime/core/monitors/cron-schedule';
+import { parseCrontabLine } from '@uptime/core/monitors/crontab-line';
 import {
   type CheckConfig,
   DEFAULT_CERTIFICATE_WARNING_DAYS,
@@ -237,7 +237,7 @@ const heartbeatSchema = z
   .object({
     type: z.literal('heartbeat'),
     ...inboundFields,
-    cronExpression: createOptionalTextSchema(parseCronExpression),
+    cronExpression: createOptionalTextSchema(parseCrontabLine),
     timeZone: z.string().refine(isValidTimeZone, 'Use a time zone name, such as Europe/Berlin.'),
   })
   .transform(({ cronExpression, timeZone, ...fields }): MonitorTarget => {

@@ -7,6 +7,7 @@ import { type ReactNode, useState } from 'react';
 import { LoadingState } from '../../../components/empty-state';
 import { IconButton } from '../../../components/icon-button';
 import { MissingItemScreen } from '../../../components/missing-item-screen';
+import { UnverifiedBanner } from '../../../components/monitors/unverified-banner';
 import { ConnectionBanner } from '../../../components/relay/relay-banner';
 import { UnsentChangesBanner } from '../../../components/relay/unsent-changes-banner';
 import { ScreenScroll } from '../../../components/screen-scroll';
@@ -65,6 +66,7 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
       <ConnectionBanner usesRelay={getEvaluator(monitor, context.integrations) === 'relay'} />
       <UnsentChangesBanner subjectIds={[id, monitor.groupId]} />
       <LocationBanner monitor={monitor} />
+      <UnverifiedBanner monitors={[monitor]} />
       <ScriptBanner monitor={monitor} />
       <StatusBanner detail={detail} openIncident={incidents.find(({ resolvedAt }) => resolvedAt === null)} />
       {status === monitor.state.status && <CauseBanner monitor={monitor} />}
