@@ -1,11 +1,12 @@
 import { buildHttpConfig, buildIncident, buildMonitor, START_AT } from '@uptime/dev/builders';
 import fc from 'fast-check';
 
+import { createMonitorDay } from '../history/daily-total';
 import { createHourlyAggregate } from '../history/hourly-aggregate';
 import { getBucketStart, HOUR_MS } from '../time';
 import { UserFacingError } from '../user-error';
 import type { ExportContent } from './export-format';
-import { decodeHistory, encodeHistory } from './export-history';
+import { decodeHistory, encodeHistory, monitorHistorySchema } from './export-history';
 import { parseExport } from './export-parser';
 import { createJsonScanner } from './export-scanner';
 
@@ -64,8 +65,21 @@ function scanText(text: string, chunkBytes: number): [string, unknown][] {
 }
 
 it('decodes the history that it encoded', () => {
-  expect(decodeHistory(encodeHistory('storefront', MONTH_OF_AGGREGATES))).toEqual(MONTH_OF_AGGREGATES);
+  const days = [{ ...createMonitorDay('storefront', 20_800), upMs: 1, pausedMs: 2, latencyCount: 3 }];
+
+  const history = encodeHistory('storefront', MONTH_OF_AGGREGATES, days);
+
+  expect(decodeHistory(history)).toEqual({ aggregates: MONTH_OF_AGGREGATES, days });
 });
+
+it.each(['x0-1', 'u5-1', 'u0-3600001', 'u0-10,d5-20', 'u0-1,', 7])(
+  'rejects an hour with the periods %p',
+  (periods) => {
+    const history = { monitorId: 'storefront', hours: [[1, 0, 0, 0, 0, 0, 0, 0, periods]] };
+
+    expect(monitorHistorySchema.safeParse(history).success).toBe(false);
+  },
+);
 
 describe('createJsonScanner', () => {
   it('agrees with JSON.parse for any object, indentation and chunk size', () => {

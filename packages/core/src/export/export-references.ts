@@ -28,7 +28,7 @@ export function removeOrphanedRows(configuration: Configuration): Configuration 
   };
 }
 
-export function hasValidIds({ formatVersion, exportedAt, ...rowsByTable }: ExportContent): boolean {
+export function hasValidIds({ formatVersion, exportedAt, calendar, ...rowsByTable }: ExportContent): boolean {
   const { monitors, integrations, servers, contacts } = rowsByTable;
   const secretOwners = [
     ...monitors.filter(({ config }) => config.type !== 'external'),

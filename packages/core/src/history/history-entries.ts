@@ -17,8 +17,7 @@ export interface OutageEntry extends StatusChange {
 
 export type HistoryEntry =
   | OutageEntry
-  | (StatusChange & { kind: 'change'; /** Null for the latest. */ endAt: number | null })
-  | (StatusChange & { kind: 'recovery' })
+  | (StatusChange & { kind: 'change' | 'recovery' })
   | (StatusChange & { kind: 'closure'; closeReason: CloseReason });
 
 export interface HistorySource {
@@ -102,15 +101,9 @@ export function buildHistoryEntries(source: HistorySource): HistoryEntry[] {
   const entries: HistoryEntry[] = [];
   let outage: Outage | null = null;
 
-  function addEntry(entry: HistoryEntry): void {
-    const previous = entries.at(-1);
-    if (previous?.kind === 'change') previous.endAt = entry.checkedAt;
-    entries.push(entry);
-  }
-
   function endOutage(ended: Outage, entry: HistoryEntry): void {
-    addEntry(buildOutageEntry(ended, entry.checkedAt, source));
-    addEntry(entry);
+    entries.push(buildOutageEntry(ended, entry.checkedAt, source));
+    entries.push(entry);
     outage = null;
   }
 
@@ -119,10 +112,10 @@ export function buildHistoryEntries(source: HistorySource): HistoryEntry[] {
     const isSuccess = outcome === 'up' || (outcome === 'degraded' && !source.isDegradedUnconfirmed);
     const isRepetition = outcome !== 'unknown' && entries.at(-1)?.outcome === outcome;
     if (outcome === 'down') outage ??= { firstChange: change };
-    else if (outage === null && !isRepetition) addEntry({ ...change, kind: 'change', endAt: null });
+    else if (outage === null && !isRepetition) entries.push({ ...change, kind: 'change' });
     else if (outage !== null && outcome === 'up') endOutage(outage, { ...change, kind: 'recovery' });
     else if (outage !== null && (isSuccess || detail === STOPPED_DETAIL))
-      endOutage(outage, { ...change, kind: 'change', endAt: null });
+      endOutage(outage, { ...change, kind: 'change' });
   }
 
   function applyIncidentEnd({ id, closeReason }: Incident, timestamp: number): void {
@@ -139,7 +132,7 @@ export function buildHistoryEntries(source: HistorySource): HistoryEntry[] {
     const { incident, timestamp } = event;
     if (event.kind === 'end') return applyIncidentEnd(incident, timestamp);
     // Two incidents overlap while a monitor moves to another evaluator.
-    if (outage?.incident !== undefined) addEntry(buildOutageEntry(outage, timestamp, source));
+    if (outage?.incident !== undefined) entries.push(buildOutageEntry(outage, timestamp, source));
     const firstChange = outage?.incident === undefined ? outage?.firstChange : undefined;
     outage = {
       firstChange: firstChange ?? buildChange(incident.id, 'down', timestamp, incident.detail),
@@ -148,6 +141,6 @@ export function buildHistoryEntries(source: HistorySource): HistoryEntry[] {
   }
 
   listEvents(source).forEach(applyEvent);
-  if (outage !== null) addEntry(buildOutageEntry(outage, null, source));
+  if (outage !== null) entries.push(buildOutageEntry(outage, null, source));
   return entries.reverse();
 }

@@ -1,11 +1,10 @@
-import { buildMonitorState } from '@uptime/dev/builders';
 import fc from 'fast-check';
 
 import { DAY_MS, HOUR_MS } from '../time';
 import {
   buildStatusStrip,
+  describeObservedTime,
   formatUptime,
-  getUnaggregatedPeriod,
   getUptimeRatio,
   splitPeriod,
   sumDurations,
@@ -24,10 +23,14 @@ it.each([
   expect(formatUptime(ratio)).toBe(expected);
 });
 
-it('ends the unaggregated period when the result stops being valid', () => {
-  const state = buildMonitorState({ status: 'up', aggregatedUntil: 10 });
-
-  expect(getUnaggregatedPeriod(state, 50, 90)).toEqual({ status: 'up', startAt: 10, endAt: 50 });
+it.each([
+  [0, null],
+  [949, '16 min observed'],
+  [950, null],
+])('describes %i of 1000 observed seconds as %s', (secondCount, expected) => {
+  expect(describeObservedTime({ upMs: secondCount * 1000, degradedMs: 0, downMs: 0 }, 1_000_000)).toBe(
+    expected,
+  );
 });
 
 it('keeps the whole duration when it splits a period', () => {

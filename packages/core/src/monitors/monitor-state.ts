@@ -9,7 +9,7 @@ import {
 import { isKnownStatus, type ObservedPeriod } from '../history/status-period';
 import { type CheckReport, type CheckResult, resultCauseSchema } from './check-result';
 
-const FAILURE_THRESHOLD = 2;
+export const FAILURE_THRESHOLD = 2;
 
 /** A status that the relay or a provider has already evaluated. */
 export const reportedStatusSchema = z.enum(['up', 'degraded', 'down', 'pending', 'paused']);

@@ -1,5 +1,6 @@
 import { type Database, Q } from '@nozbe/watermelondb';
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import type { TimeRange } from '@uptime/core/monitors/maintenance-window';
 
 import { fetchUncachedRows, type LiveQuery, queryRows } from '../live-query';
 import { incidentsTable } from '../tables/incidents';
@@ -72,5 +73,20 @@ export function fetchLocalMonitorIncidents(
     Q.where('monitorId', monitorId),
     Q.where('owner', 'phone'),
     Q.or(Q.where('resolvedAt', null), Q.where('resolvedAt', Q.gte(minResolvedAt))),
+  );
+}
+
+/** The monitors' own incidents that opened within `range`, in no order. */
+export function fetchIncidentsOpenedIn(
+  database: Database,
+  monitorIds: readonly string[],
+  { startAt, endAt }: TimeRange,
+): Promise<PhoneIncident[]> {
+  return fetchUncachedRows(
+    database,
+    incidentsTable,
+    Q.where('monitorId', Q.oneOf([...monitorIds])),
+    Q.where('startedAt', Q.gte(startAt)),
+    Q.where('startedAt', Q.lt(endAt)),
   );
 }

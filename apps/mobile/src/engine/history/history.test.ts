@@ -50,12 +50,12 @@ describe('after a successful check', () => {
     await runDueChecks(services);
   });
 
-  it('weights uptime by time', async () => {
+  it('weights uptime by time, from the first failed check', async () => {
     server.setStatus(500);
     await checkAfter(30 * MINUTE_MS);
     await checkAfter(MINUTE_MS);
 
-    expect(await fetchDurations()).toEqual({ upMs: 30 * MINUTE_MS, degradedMs: 0, downMs: MINUTE_MS });
+    expect(await fetchDurations()).toEqual({ upMs: 30 * MINUTE_MS, degradedMs: 0, downMs: MINUTE_MS + 2000 });
   });
 
   it('counts a result for at most its validity', async () => {

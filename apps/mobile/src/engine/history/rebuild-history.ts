@@ -14,8 +14,8 @@ import { hourlyAggregatesTable } from '../../database/tables/hourly-aggregates';
 import { incidentsTable } from '../../database/tables/incidents';
 import { REBUILD_CURSOR_SETTING } from '../../database/tables/monitor-days';
 import { monitorsTable, queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
-import { putSetting, querySetting } from '../../database/tables/settings';
-import { applyChanges, type Change, putRow, runTransaction } from '../../database/transaction';
+import { putSetting, querySetting, settingsTable } from '../../database/tables/settings';
+import { applyChanges, type Change, deleteRow, putRow, runTransaction } from '../../database/transaction';
 import { yieldToEventLoop } from '../../database/yield-to-event-loop';
 import type { Services } from '../../services/services';
 import { runExclusive } from '../runtime/concurrency';
@@ -101,7 +101,7 @@ async function rebuildFromCursor(
     if (!shouldContinue((index + 1) / monitorIds.length)) return;
   }
   await rebuildDashboardTotals(services);
-  await applyChanges(database, [putSetting(REBUILD_CURSOR_SETTING, null)]);
+  await applyChanges(database, [deleteRow(settingsTable, REBUILD_CURSOR_SETTING.key)]);
 }
 
 /** Does nothing unless a rebuild is pending. Stops after `MAX_DURATION_MS`, and the next call continues. */
@@ -111,6 +111,11 @@ export function continueHistoryRebuild(services: Services): Promise<void> {
     const startedAt = clock.now();
     return rebuildFromCursor(services, () => clock.now() - startedAt < MAX_DURATION_MS);
   });
+}
+
+/** Resolves once no rebuild is pending. */
+export function completeHistoryRebuild(services: Services): Promise<void> {
+  return runExclusive(services, LOCK_KEY, () => rebuildFromCursor(services, () => true));
 }
 
 export function rebuildAllHistory(

@@ -1,7 +1,9 @@
 import { PHONE_LOCATION } from '@uptime/core/monitors/check-location';
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import { summarizeOutage } from '@uptime/core/history/outage';
+import { clipPeriods } from '@uptime/core/history/status-period';
 import { getStatusValidUntil, type StatusContext } from '@uptime/core/monitors/display-status';
+import { getEvaluator } from '@uptime/core/monitors/evaluator';
 import type { Integration } from '@uptime/core/monitors/integration';
 import { MIN_INTERVAL_SEC, type Monitor } from '@uptime/core/monitors/monitor';
 import type { ExternalConfig } from '@uptime/core/monitors/monitor-config';
@@ -143,6 +145,9 @@ export function buildObservedUpdate(
   const outage =
     advanceOutage(monitor.state, getStatusValidUntil(monitor, context, now), now) ??
     (isStatusChange && observed.status === 'down' ? { startAt: now, observedMs: 0 } : undefined);
+  // The relay has seen the change when it happened, which can be long before this sync.
+  const isDatedByRelay = isStatusChange && getEvaluator(monitor, context.integrations) === 'relay';
+  const previousRange = { startAt: 0, endAt: isDatedByRelay ? observed.statusChangedAt : now };
   const hasOutageEnded = observed.status === 'up' || observed.status === 'paused';
   return {
     monitor: {
@@ -150,7 +155,7 @@ export function buildObservedUpdate(
       state: { ...state, aggregatedUntil: now, outage: hasOutageEnded ? undefined : outage },
     },
     outage: outage && summarizeOutage(outage, now),
-    periods: getUnaggregatedPeriods(monitor, context, now),
+    periods: clipPeriods(getUnaggregatedPeriods(monitor, context, now), previousRange),
     results: [buildHistoryResult(state, now, isStatusChange)],
   };
 }

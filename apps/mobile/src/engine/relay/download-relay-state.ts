@@ -30,6 +30,7 @@ import { PENDING_ACKNOWLEDGEMENTS_SETTING } from '../incidents/pending-responses
 import { buildQueuedRecoveryAlerts } from '../incidents/recovery-alerts';
 import { type MonitorUpdate, storeChanges } from '../monitors/store-changes';
 import { buildCheckStatusUpdates } from './check-updates';
+import { buildExternalOutageUpdates } from './external-outages';
 import {
   buildInboundUpdate,
   buildReportedState,
@@ -39,7 +40,11 @@ import {
 } from './inbound-monitor-updates';
 import { mergeRelayIncidents } from './merge-incidents';
 import { sendReceipts, sendRelayRequest } from './relay-client';
-import { CONFLICTING_MONITOR_IDS_SETTING, INCIDENT_CURSOR_SETTING, UPLOADED_CHECKS_SETTING } from './relay-settings';
+import {
+  CONFLICTING_MONITOR_IDS_SETTING,
+  INCIDENT_CURSOR_SETTING,
+  UPLOADED_CHECKS_SETTING,
+} from './relay-settings';
 import { deleteUploadRecord, hasRejectedUpload, MONITORS_UPLOAD_KEY } from './upload-records';
 
 /** By incident id, the `undeliveredAt` of the failed push that the phone has shown in its place. */
@@ -208,6 +213,7 @@ export async function downloadRelayState(services: Services): Promise<void> {
       ...shownPushes.changes,
       ...(await buildInboundUpdates(services, monitors, statuses, incidents)),
       ...(await buildCheckUpdates(services, monitors, checkStatuses)),
+      ...(await buildExternalOutageUpdates(services, monitors, incidents)),
       ...incidents.map((incident) => putRow(incidentsTable, incident)),
       putSetting(INCIDENT_CURSOR_SETTING, nextCursor),
       putSetting(

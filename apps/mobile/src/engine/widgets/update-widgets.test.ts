@@ -1,3 +1,4 @@
+import { createHourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 import { getBucketStart, HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 import { START_AT } from '@uptime/dev/builders';
 import { insertRows } from '@uptime/test/support/seed';
@@ -49,9 +50,8 @@ describe('updateWidgets', () => {
 
   it('draws a stored outage in the strip', async () => {
     const startAt = getBucketStart(START_AT - HOUR_MS, HOUR_MS);
-    const durations = { upMs: 0, degradedMs: 0, downMs: MINUTE_MS, latencySumMs: 0, latencyCount: 0 };
     await insertRows(services, hourlyAggregatesTable, [
-      { id: 'api-1', monitorId: 'api', startAt, ...durations },
+      { ...createHourlyAggregate('api', startAt), downMs: MINUTE_MS },
     ]);
 
     await updateWidgets(services);

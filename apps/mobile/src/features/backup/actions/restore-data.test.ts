@@ -1,6 +1,7 @@
 import { readFileSync } from 'node:fs';
 import path from 'node:path';
 
+import { createMonitorDay } from '@uptime/core/history/daily-total';
 import { createHourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 import { INITIAL_MONITOR_STATE } from '@uptime/core/monitors/monitor-state';
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
@@ -34,12 +35,14 @@ import { groupsTable } from '../../../database/tables/groups';
 import { hourlyAggregatesTable, queryHourlyAggregates } from '../../../database/tables/hourly-aggregates';
 import { incidentsTable, queryIncidents } from '../../../database/tables/incidents';
 import { integrationsTable, queryIntegrations } from '../../../database/tables/integrations';
+import { fetchAllMonitorDays, monitorDaysTable } from '../../../database/tables/monitor-days';
 import { monitorsTable, queryMonitors } from '../../../database/tables/monitors';
 import { serversTable } from '../../../database/tables/servers';
 import { applyChanges } from '../../../database/transaction';
 import { runDueChecks } from '../../../engine/checks/run-checks';
 import { getPlan } from '../../../engine/context/plan';
 import { deleteMonitors } from '../../../engine/edits/delete-monitors';
+import { fetchCalendar } from '../../../engine/history/calendar';
 import { readPendingTransfer } from '../../../engine/relay/device-transfer';
 import { readSecret } from '../../../engine/secrets/secrets';
 import { deleteAllData } from '../../settings/actions/delete-all-data';
@@ -203,17 +206,31 @@ describe('restoring a backup', () => {
     expect(events.at(-1)).toBe('progress');
   });
 
-  it('adds up a day that has more than one page of aggregates', async () => {
-    const monitors = Array.from({ length: 45 }, (_, index) => buildMonitor({ id: `monitor-${index}` }));
-    const aggregates = monitors.flatMap(({ id }) =>
-      Array.from({ length: 24 }, (_, hour) => ({ ...createHourlyAggregate(id, hour * HOUR_MS), upMs: 1 })),
-    );
-    await insertRows(oldPhone, monitorsTable, monitors);
-    await insertRows(oldPhone, hourlyAggregatesTable, aggregates);
+  it('keeps a daily total whose hours are gone', async () => {
+    const day = { ...createMonitorDay('nas', 20_100), upMs: 5, downMs: 7, pausedMs: 9 };
+    await insertRows(oldPhone, monitorDaysTable, [day]);
 
     await restoreFile(newPhone, await createBackupFile(oldPhone));
 
-    expect((await dumpTables(newPhone)).daily_totals?.[0]).toMatchObject({ startAt: 0, upMs: 1080 });
+    expect(await fetchAllMonitorDays(newPhone.database, 'nas')).toContainEqual(day);
+  });
+
+  it('keeps the time zones of the daily totals', async () => {
+    oldPhone.clock.setTimeZone('Asia/Kolkata');
+
+    await restoreFile(newPhone, await createBackupFile(oldPhone));
+
+    expect(await fetchCalendar(newPhone)).toEqual([{ firstDay: 0, timeZone: 'Asia/Kolkata' }]);
+  });
+
+  it('sums hours of version 1 into their day', async () => {
+    await insertRows(oldPhone, hourlyAggregatesTable, [
+      { ...createHourlyAggregate('nas', HOUR_MS), upMs: 1080 },
+    ]);
+
+    await restoreFile(newPhone, await createBackupFile(oldPhone));
+
+    expect((await fetchAllMonitorDays(newPhone.database, 'nas'))[0]).toMatchObject({ day: 0, upMs: 1080 });
   });
 
   it('names a full disk that stops it after the commit', async () => {
