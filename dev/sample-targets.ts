@@ -31,7 +31,7 @@ export async function startSampleTargets(ports: DevPorts): Promise<Record<string
     records: [{ type: 'A', name: 'nas.home.arpa', data: '192.0.2.10' }],
   });
   const ssh = await startSampleSshServer({ port: ports.ssh });
-  setInterval(() => void ssh.fakeHost.runCron(), CRON_INTERVAL_MS).unref();
+  setInterval(() => void ssh.fakeHost.runCron(), CRON_INTERVAL_MS);
   const providers = await startFakeProviders({ port: ports.providers });
   const contactReceiver = await startContactReceiver(ports.contact);
   return {
@@ -40,6 +40,7 @@ export async function startSampleTargets(ports: DevPorts): Promise<Record<string
     'Sample DNS': `${dns.host}:${dns.port} (resolves nas.home.arpa)`,
     'Sample SSH': `${ssh.username}@${ssh.host}:${ssh.port} (password: ${ssh.password})`,
     'Sample contact': `${getSampleUrl(contactReceiver.url, 'hooks.example.com')}/alerts (messages at ${contactReceiver.url})`,
+    'Sample SSH jump': `ssh -J ${ssh.username}@${ssh.host}:${ssh.port} ${ssh.username}@localhost -p ${ssh.port}`,
     'Fake providers': `${providers.url} (keys in docs/providers.md)`,
   };
 }

@@ -46,7 +46,10 @@ function applyIntegrationPin(
 
 function applyHostKey(server: Server, storedServers: readonly Server[]): Server {
   const candidates = storedServers.filter(
-    (stored) => stored.hostKey !== null && formatAddress(stored) === formatAddress(server),
+    (stored) =>
+      stored.hostKey !== null &&
+      formatAddress(stored) === formatAddress(server) &&
+      stored.jumpServerId === server.jumpServerId,
   );
   const stored = candidates.find(({ id }) => id === server.id) ?? candidates[0];
   return { ...server, hostKey: stored?.hostKey ?? null };
