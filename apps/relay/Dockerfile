@@ -7,8 +7,10 @@ COPY package.json package-lock.json .npmrc ./
 COPY apps/relay/package.json apps/relay/
 COPY packages/checks/package.json packages/checks/
 COPY packages/core/package.json packages/core/
+COPY packages/host/package.json packages/host/
 COPY packages/node-network/package.json packages/node-network/
 COPY packages/providers/package.json packages/providers/
+COPY packages/ssh/package.json packages/ssh/
 RUN npm ci --omit=dev --workspace @uptime/relay && npm cache clean --force
 
 COPY packages packages

@@ -10,6 +10,7 @@ import type { RelayConfig } from './environment/config';
 import { type Scheduler, startScheduler } from './jobs/scheduler';
 import { PING_CONNECTION_COUNT } from './monitors/ping-recorder';
 import type { PushSender } from './push/push-sender';
+import { REPORT_CONNECTION_COUNT } from './reports/report-recorder';
 import { registerRoutes } from './routes/register-routes';
 import { createServer, type LogStream } from './routes/server';
 import type { RelayContext } from './runtime/context';
@@ -17,7 +18,7 @@ import { createInternetProbe } from './runtime/internet-probe';
 import { createMetrics, createMetricsServer } from './runtime/metrics';
 import { createPublicUrlProbe } from './runtime/public-url-probe';
 
-/** Jobs, pings and checks have their own connections, so that a burst of requests cannot delay an alert or a ping. */
+/** Jobs, pings, reports and checks have their own connections, so that a burst of requests cannot delay an alert or a ping. */
 const JOB_CONNECTION_RATIO = 0.4;
 const DATABASE_TIMEOUT_MS = 30_000;
 
@@ -63,6 +64,7 @@ export async function startRelay(config: RelayConfig, dependencies: RelayDepende
   const jobDatabase = connectDatabase({ ...poolOptions, poolSize: jobPoolSize });
   const requestDatabase = connectDatabase({ ...poolOptions, poolSize: databasePoolSize - jobPoolSize });
   const pingDatabase = connectDatabase({ ...poolOptions, poolSize: PING_CONNECTION_COUNT });
+  const reportDatabase = connectDatabase({ ...poolOptions, poolSize: REPORT_CONNECTION_COUNT });
   const probeInternet = createInternetProbe(config.connectivityUrls, httpClient, clock);
   const checkDatabase = connectDatabase({ ...poolOptions, poolSize: CHECK_CONNECTION_COUNT });
   const checkRunner = createCheckRunner({
@@ -98,13 +100,19 @@ export async function startRelay(config: RelayConfig, dependencies: RelayDepende
       jobDatabase.destroy(),
       requestDatabase.destroy(),
       pingDatabase.destroy(),
+      reportDatabase.destroy(),
       checkDatabase.destroy(),
     ]);
   }
 
   try {
     await migrateDatabase(databaseUrl, logger);
-    await registerRoutes(server, { ...jobContext, database: requestDatabase }, pingDatabase, config);
+    await registerRoutes(
+      server,
+      { ...jobContext, database: requestDatabase },
+      { pingDatabase, reportDatabase },
+      config,
+    );
     const metricsUrl = (await metricsServer?.listen({ host, port: metricsPort ?? 0 })) ?? null;
     const url = await server.listen({ host, port });
     scheduler = startJobs(jobContext);

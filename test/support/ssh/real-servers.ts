@@ -20,6 +20,8 @@ export interface RealServerOptions {
   userKey?: KeyPair;
   /** Default: random. */
   password?: string;
+  /** The server runs in the mount namespace of this process, which needs root. */
+  namespacePid?: number;
 }
 
 export interface RealSshServer extends LoopbackServer, Omit<TemporaryAccount, 'spawnOptions'> {
@@ -35,6 +37,7 @@ async function startRealServer(
     hostKeyTypes = ['ssh-ed25519'],
     userKey = runSshKeygen('ssh-ed25519'),
     password = randomUUID(),
+    namespacePid,
   }: RealServerOptions,
   createCommand: (account: TemporaryAccount, hostKeyPaths: string[]) => [string, ...string[]],
 ): Promise<RealSshServer> {
@@ -43,13 +46,18 @@ async function startRealServer(
   account.writeFile('.ssh/authorized_keys', `${userKey.publicKey}\n`);
   const hostKeys = hostKeyTypes.map((keyType) => runSshKeygen(keyType));
   const hostKeyPaths = hostKeys.map((key) => account.writeFile(`host-${key.algorithm}`, key.privateKey));
-  const [program, ...programArguments] = createCommand(account, hostKeyPaths);
+  const command = createCommand(account, hostKeyPaths);
+  const { uid, gid, ...rootSpawnOptions } = spawnOptions;
+  const [program, ...programArguments]: [string, ...string[]] =
+    namespacePid === undefined
+      ? command
+      : ['nsenter', `--target=${namespacePid}`, '--mount', `--setuid=${uid}`, `--setgid=${gid}`, ...command];
 
   const children = new Set<ChildProcess>();
   const listener = await listenOnLoopback(
     net.createServer({ pauseOnConnect: true, noDelay: true }, (socket) => {
       const child = spawn(program, programArguments, {
-        ...spawnOptions,
+        ...(namespacePid === undefined ? spawnOptions : rootSpawnOptions),
         stdio: [socket, socket, 'ignore'],
         detached: true,
       });

@@ -7,6 +7,11 @@ import type { CheckHourRow, CheckRow, HourTotals, StatusChangeRow } from '../dat
 import { getGapStartAt, getNextStartAt } from './check-schedule';
 
 const GAP_REPORT = buildUnknownReport(null, 'Not checked', 'The relay was not running checks');
+export const SERVER_GAP_REPORT = buildUnknownReport(
+  'server_silent',
+  'No report',
+  'No report from the server',
+);
 
 /** What results change of one check. */
 export interface CheckUpdate {
@@ -17,6 +22,10 @@ export interface CheckUpdate {
   /** The outage that the results continue or end. */
   outage: OutageSummary | undefined;
   evidence: string | undefined;
+}
+
+function getGapReport({ source }: CheckRow): CheckReport {
+  return source.kind === 'server' ? SERVER_GAP_REPORT : GAP_REPORT;
 }
 
 function buildStatusChange({ deviceId, id }: CheckRow, result: CheckResult): StatusChangeRow {
@@ -45,7 +54,7 @@ function getCurrentHour({ currentHour }: CheckRow, now: number): HourTotals {
 export function getCurrentState(row: CheckRow, now: number): MonitorState {
   const gapStartAt = getGapStartAt(row, now);
   if (gapStartAt === null) return row.state;
-  return applyCheckResult(row.state, { ...GAP_REPORT, checkedAt: gapStartAt }).state;
+  return applyCheckResult(row.state, { ...getGapReport(row), checkedAt: gapStartAt }).state;
 }
 
 /** Applies `reports` in order, after the gap that an overdue result leaves, and schedules the next check. */
@@ -66,7 +75,7 @@ export function buildCheckUpdate(
   }
 
   const gapStartAt = getGapStartAt(previous, now);
-  if (gapStartAt !== null) applyReport(GAP_REPORT, gapStartAt);
+  if (gapStartAt !== null) applyReport(getGapReport(previous), gapStartAt);
   for (const report of reports) applyReport(report, now);
 
   const hour = getCurrentHour(previous, now);

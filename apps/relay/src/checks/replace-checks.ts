@@ -5,7 +5,7 @@ import { buildUnknownReport } from '@uptime/core/monitors/check-result';
 import { DOMAIN_INTERVAL_SEC, MIN_INTERVAL_SEC } from '@uptime/core/monitors/monitor';
 import { getTimeoutSec, isSameTarget } from '@uptime/core/monitors/monitor-config';
 import { INITIAL_MONITOR_STATE, type MonitorState } from '@uptime/core/monitors/monitor-state';
-import type { UploadedCheck } from '@uptime/core/relay/checks';
+import { PAUSED_REPORT, type UploadedCheck } from '@uptime/core/relay/checks';
 import type { ServerSource } from '@uptime/core/relay/server-reports';
 import { MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 
@@ -21,10 +21,9 @@ import type { CheckTarget } from '../runtime/context';
 
 /** The other new and edited checks of a device start within a minute, so that uploads cannot flood a target. */
 const IMMEDIATE_STARTS_PER_MINUTE = 40;
-/** Longer than a server's reports take to count as silent, which has its own result. */
-const SERVER_TIMEOUT_MS = 4 * MINUTE_MS;
+/** One lost report leaves no gap, and the gap of a silent server has begun when its heartbeat goes down. */
+const SERVER_TIMEOUT_MS = 50 * SECOND_MS;
 
-const PAUSED_REPORT = buildUnknownReport(null, 'Paused', 'Paused');
 const RESET_REPORTS = {
   target_changed: buildUnknownReport(null, 'Not checked', 'The target was changed'),
   moved: buildUnknownReport(null, 'Not checked', 'The check was moved'),
@@ -140,15 +139,10 @@ function applyUpload(
   const isRun = target !== null && !isPaused;
   const needsCheck = isRun && (continued === undefined || !isTargetStored);
   const isRescheduled = needsCheck || (isRun && intervalSec !== stored?.intervalSec);
+  const startAt = getNextStartAt(needsCheck ? { ...row, intervalSec: MIN_INTERVAL_SEC } : row, now);
   const hasEndedStatus = stored !== undefined && continued === undefined && stored.state.checkedAt !== null;
   return {
-    row: isRescheduled
-      ? scheduleCheck(
-          row,
-          getNextStartAt(needsCheck ? { ...row, intervalSec: MIN_INTERVAL_SEC } : row, now),
-          now,
-        )
-      : row,
+    row: isRescheduled ? scheduleCheck(row, startAt, now) : row,
     closeReason,
     statusChange: hasEndedStatus
       ? {

@@ -15,6 +15,9 @@ import type { ApnsEnvironment } from '@uptime/core/relay/device';
 import type { ObservedMonitor, RelayIntegrationConfig } from '@uptime/core/relay/integration-protocol';
 import type { AlertSettings } from '@uptime/core/relay/alert-settings';
 import type { ConnectionState } from '@uptime/providers/connection-state';
+import type { ServerStatus } from '@uptime/core/relay/server-reports';
+import type { ServerSummary } from '@uptime/host/reports/server-summary';
+import type { RuleState } from '@uptime/host/rules/evaluation';
 import type { Generated, Kysely, Selectable } from 'kysely';
 
 import type { CheckTables } from './check-schema';
@@ -189,10 +192,19 @@ interface PublicUrlRow {
   failingSince: number | null;
 }
 
+/** What the relay keeps of a server's last report. */
+export interface ServerReportRow extends Omit<ServerStatus, keyof ServerSummary> {
+  deviceId: number;
+  summary: ServerSummary;
+  /** By monitor id. */
+  ruleStates: [string, RuleState][];
+}
+
 export interface Tables extends CheckTables {
   devices: DeviceTable;
   transfers: TransferRow;
   pushMonitors: InboundMonitorRow;
+  serverReports: ServerReportRow;
   integrations: IntegrationRow;
   remoteMonitors: RemoteMonitorRow;
   alertPolicies: AlertPolicyRow;

@@ -1,11 +1,12 @@
 import { applyDeadline } from '@uptime/core/monitors/heartbeat';
 import { SECOND_MS } from '@uptime/core/time';
 
-import { claimOverdueMonitors, saveInboundMonitors } from '../database/inbound-monitors';
+import { claimOverdueMonitors, hasOverdueMonitor, saveInboundMonitors } from '../database/inbound-monitors';
 import { listOutages, recordScan } from '../database/outages';
 import { updateIncidents } from '../incidents/update-incidents';
 import { enqueueOutageNotices } from '../monitors/outage-notices';
 import { buildInboundTransition } from '../monitors/store-pings';
+import { markServersSilent } from '../reports/silent-servers';
 import type { RelayContext } from '../runtime/context';
 
 const BATCH_SIZE = 1000;
@@ -14,6 +15,8 @@ const BATCH_SIZE = 1000;
 export async function expireDeadlines({ database, clock }: RelayContext): Promise<number> {
   const now = clock.now();
   await recordScan(database, now);
+  // Most scans find nothing, and a transaction takes three statements.
+  if (!(await hasOverdueMonitor(database, now))) return 0;
 
   return database.transaction().execute(async (transaction) => {
     const overdueMonitors = await claimOverdueMonitors(transaction, now, BATCH_SIZE);
@@ -30,6 +33,7 @@ export async function expireDeadlines({ database, clock }: RelayContext): Promis
       ({ status }, index) => status === 'unknown' && overdueMonitors[index]?.status !== 'unknown',
     );
     await saveInboundMonitors(transaction, monitors);
+    await markServersSilent(transaction, monitors, now);
     await updateIncidents(transaction, downMonitors.map(buildInboundTransition), now);
     await enqueueOutageNotices(transaction, newlyUnknownMonitors, now);
     return monitors.length;

@@ -11,6 +11,7 @@ import { getCurrentState } from '../checks/check-update';
 import { listChecks } from '../database/checks';
 import { listInboundMonitors } from '../database/inbound-monitors';
 import type { InboundMonitorRow } from '../database/schema';
+import { listServerStatuses } from '../database/server-reports';
 import { replaceMonitors } from '../monitors/replace-monitors';
 import { getReportedStatus } from '../monitors/store-pings';
 import type { RelayContext } from '../runtime/context';
@@ -68,6 +69,7 @@ export function registerMonitorRoutes(server: Server, context: RelayContext): vo
     const rows = await listInboundMonitors(context.database, device.id);
     const checkRows = await listChecks(context.database, device.id);
     const checks = checkRows.map((row) => ({ id: row.id, state: getCurrentState(row, context.clock.now()) }));
-    return { monitors: rows.map(buildStatus), checks, servers: [] };
+    const servers = await listServerStatuses(context.database, device.id);
+    return { monitors: rows.map(buildStatus), checks, servers };
   });
 }

@@ -16,6 +16,7 @@ import { registerIncidentRoutes } from './incidents';
 import { registerIntegrationRoutes } from './integrations';
 import { registerMonitorRoutes } from './monitors';
 import { getPingToken, registerPingRoutes } from './pings';
+import { registerReportRoute } from './reports';
 import { HttpError } from './responses';
 import type { Server } from './server';
 import { getWebhookToken, registerWebhookRoute } from './webhooks';
@@ -36,7 +37,7 @@ function buildRateLimit(limitPerMinute: number): RateLimitPluginOptions {
 export async function registerRoutes(
   server: Server,
   context: RelayContext,
-  pingDatabase: Database,
+  { pingDatabase, reportDatabase }: { pingDatabase: Database; reportDatabase: Database },
   config: RelayConfig,
 ): Promise<void> {
   await server.register(swagger, {
@@ -55,6 +56,14 @@ export async function registerRoutes(
       keyGenerator: getPingToken,
     });
     registerPingRoutes(pingScope, { ...context, database: pingDatabase });
+  });
+
+  await server.register(async (reportScope: Server) => {
+    await reportScope.register(rateLimit, {
+      ...buildRateLimit(config.pingLimitPerMinute),
+      keyGenerator: getPingToken,
+    });
+    registerReportRoute(reportScope, { ...context, database: reportDatabase });
   });
 
   await server.register(async (webhookScope: Server) => {

@@ -4,6 +4,7 @@ import { collectDefaultMetrics, Counter, Gauge, Histogram, Registry } from 'prom
 export interface Metrics {
   registry: Registry;
   pings: Counter;
+  reports: Counter;
   pushes: Counter<'outcome'>;
   contactMessages: Counter<'outcome'>;
   polls: Counter<'outcome'>;
@@ -20,6 +21,7 @@ export function createMetrics(): Metrics {
   return {
     registry,
     pings: new Counter({ name: 'relay_pings_total', help: 'Stored pings.', registers }),
+    reports: new Counter({ name: 'relay_reports_total', help: 'Stored server reports.', registers }),
     pushes: new Counter({
       name: 'relay_pushes_total',
       help: 'Push attempts by outcome.',

@@ -95,6 +95,41 @@ it.each([
   expect(parseSection(name, lines)).toMatchObject(expected);
 });
 
+it('counts the ZFS ARC as free memory', () => {
+  const lines = ['MemTotal: 32000000 kB', 'MemAvailable: 1300000 kB', 'size                4    24883200000'];
+
+  expect(parseSection('memory', lines).memory).toEqual({
+    totalBytes: 32_768_000_000,
+    usedBytes: 6_553_600_000,
+  });
+});
+
+it.each([
+  ['cpu', ['kern.cp_time: 100 0 50 10 840', 'kern.cp_time: 120 0 54 11 915'], { cpuPercent: 25 }],
+  [
+    'memory',
+    [
+      'vm.stats.vm.v_page_count: 1000',
+      'vm.stats.vm.v_free_count: 100',
+      'vm.stats.vm.v_inactive_count: 200',
+      'hw.pagesize: 4096',
+      'vfs.bufspace: 0',
+      'kstat.zfs.misc.arcstats.size: 2048000',
+    ],
+    { memory: { totalBytes: 4_096_000, usedBytes: 819_200 } },
+  ],
+])('reads the %s section of FreeBSD', (name, lines, expected) => {
+  expect(parseSection(name, lines)).toMatchObject(expected);
+});
+
+it('says that a server has no POSIX shell', async () => {
+  const result = { stdout: '', stderr: "'sh' is not recognized as an internal command", exitStatus: 1 };
+
+  const reading = readDiagnostics({ runCommand: () => Promise.resolve(result) });
+
+  await expect(reading).rejects.toThrow('This server has no POSIX shell');
+});
+
 it('estimates available memory on a kernel without MemAvailable', () => {
   const lines = ['MemTotal: 1000 kB', 'MemFree: 100 kB', 'Buffers: 200 kB', 'Cached: 600 kB'];
 

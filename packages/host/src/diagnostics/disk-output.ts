@@ -40,7 +40,7 @@ function parseMounts(text: string): Map<string, Mount> {
 
 /** The last three numbers are the used count, the free count and the percentage, on Linux and on BSD. */
 function parseInodePercents(text: string): Map<string, number> {
-  const rows = [...text.matchAll(/\d +(\d{1,20}) +(\d{1,20}) +(\d{1,3})% +(\/.*)$/gm)];
+  const rows = [...text.matchAll(/[\d%] +(\d{1,20}) +(\d{1,20}) +(\d{1,3})% +(\/.*)$/gm)];
   return new Map(
     rows
       .filter(([, usedCount, freeCount]) => Number(usedCount) + Number(freeCount) > 1)

@@ -62,7 +62,7 @@ function getCrontabMarker(serverId: string): string {
   return `# uptime-console ${getScriptName(serverId)}`;
 }
 
-export function getStartDelaySec(serverId: string): number {
+function getStartDelaySec(serverId: string): number {
   return parseInt(computeRevision([serverId]).slice(-4), 16) % MAX_START_DELAY_SEC;
 }
 
