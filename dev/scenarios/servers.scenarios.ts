@@ -5,15 +5,14 @@ import { serversTable } from '@uptime/mobile/src/database/tables/servers';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
 import { PLAN_SETTING } from '@uptime/mobile/src/engine/context/plan';
-import { readHostKey } from '@uptime/mobile/src/features/servers/actions/sign-in';
 import { fetchServer, listSecretEntries } from '@uptime/mobile/src/features/servers/actions/stored-server';
 import { WAKE_TIMEOUT_MS } from '@uptime/mobile/src/features/servers/actions/wake-server';
 import { generateKeyPair } from '@uptime/ssh/key-pair';
 
 import { NO_NETWORK } from '../fakes/network-info';
-import { PREVIEW_PORTS } from '../preview/preview-services';
 import { seedOutage } from './sample-data';
 import { seedSecrets } from './sample-secrets';
+import { buildSampleSshServer } from './sample-ssh';
 import { buildServer } from './sample-servers';
 import type { FakeServices, Scenario } from './scenario';
 
@@ -37,15 +36,13 @@ const PREVIOUS_HOST_KEY = {
   fingerprint: 'SHA256:q3Xv0mJ8cT1yKd5uWn7bHs2LpA9eRzGf4oYiB6tUwCk',
 };
 
-/** The outage, with db-01 on the sample SSH server. A browser test can name its own server in `sessionStorage`. */
+/** The outage, with db-01 on the sample SSH server. */
 async function seedServers(
   services: FakeServices,
   fields: Partial<Server> = {},
   password: string | null = 'sample',
 ): Promise<void> {
-  const port = Number(sessionStorage.getItem('sampleSshPort') ?? PREVIEW_PORTS.ssh);
-  const target = buildServer({ host: '127.0.0.1', port });
-  const server = { ...target, hostKey: await readHostKey(services.tcpConnector, target), ...fields };
+  const server = { ...(await buildSampleSshServer(services)), ...fields };
   // A scenario reaches only loopback, so a wake packet is discarded and counts as sent.
   services.networkProbe.sendDatagram = async () => new Uint8Array();
   await seedOutage(services);

@@ -29,6 +29,7 @@ import { updateIncidentAlerts } from '../incidents/incident-alerts';
 import { PENDING_ACKNOWLEDGEMENTS_SETTING } from '../incidents/pending-responses';
 import { buildQueuedRecoveryAlerts } from '../incidents/recovery-alerts';
 import { type MonitorUpdate, storeChanges } from '../monitors/store-changes';
+import { buildReportChanges } from '../servers/server-states';
 import { buildCheckStatusUpdates } from './check-updates';
 import { buildExternalOutageUpdates } from './external-outages';
 import {
@@ -188,11 +189,11 @@ export async function downloadRelayState(services: Services): Promise<void> {
   const { database, clock } = services;
   const cursor = await querySetting(database, INCIDENT_CURSOR_SETTING).fetch();
   // The statuses come first, so that the incidents include that of every monitor that is down.
-  const { monitors: statuses, checks: checkStatuses } = await sendRelayRequest(
-    services,
-    { method: 'GET', path: '/monitors' },
-    getMonitorsResponseSchema,
-  );
+  const {
+    monitors: statuses,
+    checks: checkStatuses,
+    servers: reports,
+  } = await sendRelayRequest(services, { method: 'GET', path: '/monitors' }, getMonitorsResponseSchema);
   const {
     alerts: relayIncidents,
     nextCursor,
@@ -214,6 +215,7 @@ export async function downloadRelayState(services: Services): Promise<void> {
       ...(await buildInboundUpdates(services, monitors, statuses, incidents)),
       ...(await buildCheckUpdates(services, monitors, checkStatuses)),
       ...(await buildExternalOutageUpdates(services, monitors, incidents)),
+      ...(await buildReportChanges(database, monitors, reports)),
       ...incidents.map((incident) => putRow(incidentsTable, incident)),
       putSetting(INCIDENT_CURSOR_SETTING, nextCursor),
       putSetting(

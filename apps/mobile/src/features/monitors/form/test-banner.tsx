@@ -62,7 +62,6 @@ function useTargetTest(confirmTarget: ConfirmTarget): { test: TargetTest | null;
 export function TestBanner({ confirmTarget }: { confirmTarget: ConfirmTarget }): ReactNode {
   const { systemLinks } = useServices();
   const { test, startTest } = useTargetTest(confirmTarget);
-  const location = useFormLocation();
   const target = useParsedTarget();
   const [isPinSheetOpen, setIsPinSheetOpen] = useState(false);
   const report = test?.report;
