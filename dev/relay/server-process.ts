@@ -55,3 +55,12 @@ export function startRelayProcess(environment: Record<string, string>): Promise<
     environment,
   );
 }
+
+/** Like `startRelayProcess`, with the network of `createSampleNetwork`. `nodeFlags` go before the script. */
+export function startSampleRelayProcess(
+  environment: Record<string, string>,
+  nodeFlags = '',
+): Promise<ServerProcess> {
+  const command = relayPackage.scripts.start.replace('src/main.ts', `${nodeFlags} sample-relay-main.ts`);
+  return startServerProcess(command, __dirname, environment);
+}

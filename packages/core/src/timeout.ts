@@ -2,6 +2,8 @@ import { NetworkError } from './network';
 
 const MAX_TIMER_LATENESS_MS = 100;
 const GRACE_PERIOD_MS = 500;
+/** Without a reason, each abort creates an exception with a stack trace. */
+const ABORT_REASON = new NetworkError('cancelled');
 
 /**
  * Rejects with `timeout` after `timeoutMs`, or with `cancelled` when `signal` aborts, even if `operation` never
@@ -33,6 +35,6 @@ export async function runWithTimeout<T>(
   try {
     return await Promise.race([interruption, operation(controller.signal)]);
   } finally {
-    controller.abort();
+    controller.abort(ABORT_REASON);
   }
 }

@@ -26,6 +26,8 @@ export interface NodeNetworkOptions {
   systemResolver?: Endpoint;
   /** Sent with each HTTP request that has no `user-agent` header. */
   userAgent?: string;
+  /** Called for each part of a response body that a client keeps in memory. With false, the request is cancelled. */
+  reserveBodyBytes?: (byteCount: number) => boolean;
 }
 
 /** True only for a global unicast IP address. An IPv6 address that embeds an IPv4 address is never public. */

@@ -104,6 +104,7 @@ async function readResponse(
   message: http.IncomingMessage,
   maxBodyBytes: number,
   bodyWaitMs: number | null,
+  { reserveBodyBytes }: NodeNetworkOptions,
 ): Promise<HttpResponse> {
   const bodyStream = openBodyStream(message);
   const chunks: Buffer[] = [];
@@ -114,15 +115,17 @@ async function readResponse(
     const handleError = bodyWaitMs === null ? reject : truncateBody;
     if (bodyWaitMs !== null) timer = setTimeout(truncateBody, bodyWaitMs);
     bodyStream.on('data', (chunk: Buffer) => {
+      if (reserveBodyBytes?.(chunk.length) === false) return reject(new NetworkError('cancelled'));
       chunks.push(chunk);
       byteCount += chunk.length;
       if (byteCount > maxBodyBytes) truncateBody();
     });
     bodyStream.on('end', () => resolve(false)).on('error', handleError);
     message.on('error', handleError);
+  }).finally(() => {
+    clearTimeout(timer);
+    bodyStream.destroy();
   });
-  clearTimeout(timer);
-  bodyStream.destroy();
   return {
     status: message.statusCode ?? 0,
     headers: Object.fromEntries(
@@ -142,7 +145,12 @@ export function createNodeHttpClient(options: NodeNetworkOptions): HttpClient {
         const { socket, certificate } = await openConnection(request, options, signal);
         const message = await writeRequest(socket, request, options.userAgent);
         const latencyMs = performance.now() - startedAt;
-        const response = await readResponse(message, request.maxBodyBytes, getBodyWaitMs(request, latencyMs));
+        const response = await readResponse(
+          message,
+          request.maxBodyBytes,
+          getBodyWaitMs(request, latencyMs),
+          options,
+        );
         return { ...response, latencyMs, certificate };
       }).catch((error: Error) => Promise.reject(convertNodeError(error))),
   };

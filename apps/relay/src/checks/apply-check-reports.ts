@@ -1,6 +1,6 @@
 import type { Alert } from '@uptime/core/alerting/alert';
 import { canAlertAt } from '@uptime/core/alerting/alert-policy';
-import { buildCertificateWarning } from '@uptime/core/alerting/alert-text';
+import { buildExpiryWarning } from '@uptime/core/alerting/alert-text';
 import { buildUnknownReport, type CheckReport } from '@uptime/core/monitors/check-result';
 import { getMaintenanceEndAt } from '@uptime/core/monitors/maintenance-window';
 import { needsExpiryWarning } from '@uptime/core/monitors/monitor-state';
@@ -77,7 +77,7 @@ function applyPolicy(checkUpdate: CheckUpdate, policyRow: AlertPolicyRow, now: n
   // A muted monitor's warning waits until it may alert.
   const isWarningDue = needsExpiryWarning(row.state) && canAlertAt(policyRow.policy, now);
   const warning = isWarningDue
-    ? buildCertificateWarning(row.id, policyRow.policy.name, row.state.detail)
+    ? buildExpiryWarning({ id: row.id, name: policyRow.policy.name }, row.type, row.state.detail)
     : null;
   const state = warning === null ? row.state : { ...row.state, isWarningSent: true };
   const heldUntil = getHeldUntil(update, now);

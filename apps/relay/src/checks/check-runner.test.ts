@@ -111,6 +111,14 @@ describe('a failing target', () => {
     expect(listPushTitles(relay)).toEqual(['Shop is down', 'Shop is back up']);
   });
 
+  it('starts the Live Activity', async () => {
+    await device.registerTokens({ laToken: 'start-token' });
+
+    await runCheckRound(relay);
+
+    expect(relay.apns.liveActivityPushes).toMatchObject([{ token: 'start-token', event: 'start' }]);
+  });
+
   it('escalates after 5 minutes', async () => {
     for (let roundCount = 0; roundCount < 6; roundCount += 1) await runCheckRound(relay);
 

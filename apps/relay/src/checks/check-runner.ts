@@ -65,10 +65,10 @@ export function createCheckRunner(dependencies: RunnerDependencies): CheckRunner
       logger.error('ENCRYPTION_KEY does not decrypt a stored check');
       return UNREADABLE_REPORT;
     }
-    const report = await probeTarget(target);
+    const report = await probeTarget(target, row.deviceId);
     if (!isUnconfirmedSlowReport(row.state, report)) return report;
     await renewLease(database, row, clock.now());
-    return probeTarget(target);
+    return probeTarget(target, row.deviceId);
   }
 
   async function runLeasedCheck(row: CheckRow): Promise<void> {

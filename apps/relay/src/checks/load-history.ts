@@ -19,7 +19,7 @@ function takeQueriesWithinLimit(queries: readonly HistoryQuery[], now: number): 
   });
 }
 
-/** A failure that is confirmed later is dated at its first check. */
+/** A pause resets `checkedAt`. */
 function getLatestChangeAt({ state }: CheckRow): number {
   return Math.max(state.checkedAt ?? 0, state.statusChangedAt ?? 0);
 }

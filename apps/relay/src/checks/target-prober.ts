@@ -13,6 +13,7 @@ import type { CheckSettings } from '../environment/config';
 import { describeBlockedHost, isHostBlocked, normalizeHost } from '../runtime/blocked-hosts';
 import type { CheckRunner } from '../runtime/context';
 import type { InternetProbe } from '../runtime/internet-probe';
+import { createResponseBudget } from './response-budget';
 import type { TargetLimiter } from './target-limiter';
 
 /** Many names share the address of a CDN, and anyone can point further names at a victim's. */
@@ -20,6 +21,11 @@ const HOST_LIMITS_PER_ADDRESS = 10;
 /** Shorter than the delay of a recheck, so that its probe starts after the first failure. */
 const MAX_PROBE_AGE_MS = SECOND_MS;
 const OFFLINE_REPORT = buildUnknownReport(null, 'Not checked', 'The relay had no internet access');
+const OVERLOADED_REPORT = buildUnknownReport(
+  null,
+  'Skipped',
+  'The relay was reading too many large responses',
+);
 
 export interface CheckNetwork extends NodeNetworkOptions {
   /** Defaults to IANA's. */
@@ -53,6 +59,7 @@ function appendUserAgent(httpClient: HttpClient, userAgent: string): HttpClient 
 /** Applies the limits to every connection of one check, those of its redirects and its resolver included. */
 function createLimitedClients(
   { network, settings, takeConnection }: ProberDependencies,
+  reserveBytes: (byteCount: number) => boolean,
   onSkip: (report: CheckReport) => void,
 ): NetworkClients {
   const { blockedHosts, hostLimitPerMinute, userAgent } = settings;
@@ -74,7 +81,13 @@ function createLimitedClients(
     return addresses;
   }
 
-  const clients = createNodeNetworkClients({ ...network, addressPolicy });
+  function reserveBodyBytes(byteCount: number): boolean {
+    const isReserved = reserveBytes(byteCount);
+    if (!isReserved) onSkip(OVERLOADED_REPORT);
+    return isReserved;
+  }
+
+  const clients = createNodeNetworkClients({ reserveBodyBytes, ...network, addressPolicy });
   return {
     httpClient: appendUserAgent(clients.httpClient, userAgent),
     tcpConnector: clients.tcpConnector,
@@ -100,10 +113,14 @@ export function createTargetProber(dependencies: ProberDependencies): CheckRunne
   // Each check in flight listens to it.
   setMaxListeners(0, signal);
 
-  return async function probeTarget({ config, httpSecrets }) {
+  const openReservation = createResponseBudget();
+
+  return async function probeTarget({ config, httpSecrets }, deviceId) {
+    const { reserveBytes, releaseBytes } = openReservation(deviceId);
     const skipReports: CheckReport[] = [];
-    const clients = createLimitedClients(dependencies, (report) => skipReports.push(report));
+    const clients = createLimitedClients(dependencies, reserveBytes, (report) => skipReports.push(report));
     const report = await runCheck(config, { httpSecrets, ...clients, ...sharedContext });
+    releaseBytes();
     if (skipReports[0] !== undefined) return skipReports[0];
     return report.outcome !== 'down' || (await probeInternet(MAX_PROBE_AGE_MS)) ? report : OFFLINE_REPORT;
   };

@@ -1,7 +1,7 @@
 import { type RawBuilder, sql } from 'kysely';
 
 import { buildRowSet, writeRows } from './bulk-rows';
-import type { CheckKey, CheckProgress, CheckRow } from './check-schema';
+import type { CheckKey, CheckRow } from './check-schema';
 import type { Database } from './schema';
 
 // A transaction that changes checks first locks their device. Statements without that lock skip locked rows, or
@@ -60,21 +60,22 @@ export async function renewLease(database: Database, row: CheckRow, now: number)
 }
 
 /**
- * Stores the `CheckProgress` of each row that is unlocked and still has `expectedLeaseId`, in one statement that never
- * waits. Returns their serialized keys. The subquery avoids a plain join, as `buildPolicyLookup` does.
+ * Stores the result of each row that is unlocked and still has `expectedLeaseId` and its `requestedAt`, in one statement
+ * that never waits. Returns their serialized keys. The subquery avoids a plain join, as `buildPolicyLookup` does.
  */
 export async function saveProgressIfLeased(
   database: Database,
-  updates: readonly { row: CheckKey & CheckProgress; expectedLeaseId: string | null }[],
+  updates: readonly { row: CheckRow; expectedLeaseId: string | null }[],
 ): Promise<Set<string>> {
   const records = updates.map(
-    ({ row: { deviceId, id, state, currentHour, expectedAt, dueAt }, ...update }) => ({
+    ({ row: { deviceId, id, state, currentHour, expectedAt, dueAt, requestedAt }, ...update }) => ({
       deviceId,
       id,
       state,
       currentHour,
       expectedAt,
       dueAt,
+      requestedAt,
       leaseId: update.expectedLeaseId,
     }),
   );
@@ -85,6 +86,7 @@ export async function saveProgressIfLeased(
     FROM ${buildRowSet('checks', records)} AS changed
     WHERE stored.ctid = (
       SELECT ctid FROM checks WHERE (device_id, id, lease_id) = (changed.device_id, changed.id, changed.lease_id)
+        AND requested_at IS NOT DISTINCT FROM changed.requested_at
       FOR NO KEY UPDATE SKIP LOCKED
     )
     RETURNING stored.device_id, stored.id

@@ -51,6 +51,13 @@ export function findTokenOwners(
     .execute();
 }
 
+export async function hasOverdueMonitor(database: Database, now: number): Promise<boolean> {
+  const { rows } = await sql`
+    SELECT FROM push_monitors WHERE deadline_at <= ${now} ORDER BY deadline_at LIMIT 1
+  `.execute(database);
+  return rows.length > 0;
+}
+
 /** Locks overdue monitors and their devices, earliest deadline first. A locked device takes no room in the batch. */
 export async function claimOverdueMonitors(
   transaction: Database,

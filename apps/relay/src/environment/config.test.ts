@@ -40,3 +40,24 @@ it('treats an empty optional variable as unset', () => {
 it('has two connectivity URLs by default', () => {
   expect(readConfig({ ...ENVIRONMENT, CONNECTIVITY_URLS: undefined }).connectivityUrls).toHaveLength(2);
 });
+
+it('normalizes the entries of BLOCKED_TARGET_HOSTS', () => {
+  const BLOCKED_TARGET_HOSTS = ' *.Example.ORG., bücher.example 192.0.2.1,2001:DB8:0::1';
+
+  const { checks } = readConfig(
+    buildRelayEnvironment('postgres://localhost/relay', { BLOCKED_TARGET_HOSTS }),
+  );
+
+  expect(checks.blockedHosts).toEqual(['example.org', 'xn--bcher-kva.example', '192.0.2.1', '2001:db8::1']);
+});
+
+it.each(['https://example.org/', '192.0.2.0/24', 'example.org:443'])(
+  'rejects %s in BLOCKED_TARGET_HOSTS',
+  (entry) => {
+    const environment = buildRelayEnvironment('postgres://localhost/relay', { BLOCKED_TARGET_HOSTS: entry });
+
+    expect(() => readConfig(environment)).toThrow(
+      'BLOCKED_TARGET_HOSTS.0: must be a host name or an IP address',
+    );
+  },
+);

@@ -1,4 +1,5 @@
 import { createPrivateKey, type KeyObject } from 'node:crypto';
+import { isIPv6 } from 'node:net';
 import { domainToASCII } from 'node:url';
 
 import { DEFAULT_CONNECTIVITY_URLS } from '@uptime/core/network';
@@ -44,23 +45,17 @@ const urlListSchema = z
   .transform((text) => (text === 'none' ? [] : text.split(/\s*,\s*/)))
   .pipe(z.array(httpUrlSchema));
 
+/** Returns the form in which a URL holds the host, without brackets, or "" when `text` is not a host. */
+function parseHost(text: string): string {
+  if (isIPv6(text)) return domainToASCII(`[${text}]`).slice(1, -1);
+  // `domainToASCII` would drop a path or the length of a range.
+  return /[/:?#]/.test(text) ? '' : domainToASCII(text.replace(/^\*?\.|\.$/g, ''));
+}
+
 const hostListSchema = z
   .string()
-  .transform((text) => text.split(/[\s,]+/).filter(Boolean))
-  .pipe(
-    z.array(
-      z.union(
-        [
-          z.ipv6().transform((address) => domainToASCII(`[${address}]`).slice(1, -1)),
-          z
-            .string()
-            .transform((host) => domainToASCII(host.replace(/^\*?\.|\.$/g, '')))
-            .pipe(z.string().regex(/^[\w.-]+$/)),
-        ],
-        'must be a host name or an IP address',
-      ),
-    ),
-  );
+  .transform((text) => (text.match(/[^\s,]+/g) ?? []).map(parseHost))
+  .pipe(z.array(z.string().min(1, 'must be a host name or an IP address')));
 
 const serviceAccountSchema = z.object({
   project_id: z.string(),

@@ -9,7 +9,7 @@ import {
 } from '@uptime/core/relay/checks';
 import { MANUAL_CHECK_LIMIT_PER_MINUTE } from '@uptime/core/relay/limits';
 import { MINUTE_MS } from '@uptime/core/time';
-import type { FastifyRequest } from 'fastify';
+import type { FastifyReply, FastifyRequest } from 'fastify';
 import { z } from 'zod';
 
 import { loadCheckHistory } from '../checks/load-history';
@@ -17,7 +17,7 @@ import { validateAddress, validateTarget } from '../checks/target-validation';
 import { addToCounter } from '../database/rate-counters';
 import type { RelayContext } from '../runtime/context';
 import { authenticateDevice, DEVICE_SECURITY } from './authentication';
-import { HttpError } from './responses';
+import { createRateLimitError, HttpError } from './responses';
 import type { Server } from './server';
 
 const capabilitiesRouteSchema = {
@@ -44,15 +44,16 @@ const historySchema = {
 };
 
 /** Returns the id of the device. The app shows the messages of these routes to the user. */
-async function authorizeManualCheck(context: RelayContext, request: FastifyRequest): Promise<number> {
+async function authorizeManualCheck(
+  context: RelayContext,
+  request: FastifyRequest,
+  reply: FastifyReply,
+): Promise<number> {
   const { id } = await authenticateDevice(context, request);
   const count = await addToCounter(context.database, `manual ${id}`, 1, MINUTE_MS, context.clock.now());
   if (count <= MANUAL_CHECK_LIMIT_PER_MINUTE) return id;
-  throw new HttpError(
-    429,
-    'rate_limited',
-    `The relay runs at most ${MANUAL_CHECK_LIMIT_PER_MINUTE} extra checks a minute. Try again in a minute.`,
-  );
+  const message = `The relay runs at most ${MANUAL_CHECK_LIMIT_PER_MINUTE} extra checks a minute. Try again in a minute.`;
+  throw createRateLimitError(reply, message, MINUTE_MS, context.clock.now());
 }
 
 /** A check can take minutes, so `server` must not queue the device's other writes behind these routes. */
@@ -65,17 +66,18 @@ export function registerCheckRoutes(server: Server, context: RelayContext): void
     contacts: true,
   }));
 
-  server.post('/checks/test', { schema: testSchema }, async (request) => {
-    await authorizeManualCheck(context, request);
+  server.post('/checks/test', { schema: testSchema }, async (request, reply) => {
+    const deviceId = await authorizeManualCheck(context, request, reply);
     const { settings, addressPolicy } = checkRunner;
     const validation = await validateAddress(validateTarget(request.body, settings), addressPolicy);
     if (!validation.isValid) throw new HttpError(422, 'target_refused', validation.message);
-    return checkRunner.probeTarget(validation.target);
+    return checkRunner.probeTarget(validation.target, deviceId);
   });
 
-  server.post('/checks/:id/run', { schema: runSchema }, async (request) => {
+  server.post('/checks/:id/run', { schema: runSchema }, async (request, reply) => {
     const { id } = request.params;
-    const row = await checkRunner.runCheckNow({ deviceId: await authorizeManualCheck(context, request), id });
+    const deviceId = await authorizeManualCheck(context, request, reply);
+    const row = await checkRunner.runCheckNow({ deviceId, id });
     // The app answers a 404 by registering again.
     if (row === undefined)
       throw new HttpError(409, 'check_inactive', 'The relay is not checking this monitor');

@@ -2,6 +2,7 @@ import { createHmac } from 'node:crypto';
 
 import { registerRequestSchema, transferRequestSchema } from '@uptime/core/relay/device';
 import { HOUR_MS } from '@uptime/core/time';
+import type { FastifyReply } from 'fastify';
 import ipaddr from 'ipaddr.js';
 
 import {
@@ -17,7 +18,7 @@ import type { RelayConfig } from '../environment/config';
 import { storeLiveActivityTokens, transferLiveActivity } from '../live-activity/update-tokens';
 import type { RelayContext } from '../runtime/context';
 import { assertNotTransferred, authenticateDevice, DEVICE_SECURITY, readUuidHash } from './authentication';
-import { HttpError, NO_CONTENT_RESPONSE } from './responses';
+import { createRateLimitError, HttpError, NO_CONTENT_RESPONSE } from './responses';
 import type { Server } from './server';
 
 const IPV6_NETWORK_BYTES = 8;
@@ -49,19 +50,16 @@ function getClientNetwork(clientAddress: string): string {
 /** Each device may add checks, so their number limits what one client can send to a target. */
 async function countRegistration(
   { database, clock, encryptionKey }: RelayContext,
-  clientAddress: string,
+  reply: FastifyReply,
   limitPerHour: number,
 ): Promise<void> {
   const networkHash = createHmac('sha256', encryptionKey)
-    .update(getClientNetwork(clientAddress))
+    .update(getClientNetwork(reply.request.ip))
     .digest('hex');
   if ((await addToCounter(database, `register ${networkHash}`, 1, HOUR_MS, clock.now())) <= limitPerHour)
     return;
-  throw new HttpError(
-    429,
-    'rate_limited',
-    `The limit is ${limitPerHour} new devices per hour from one address`,
-  );
+  const message = `The limit is ${limitPerHour} new devices per hour from one address`;
+  throw createRateLimitError(reply, message, HOUR_MS, clock.now());
 }
 
 export function registerDeviceRoutes(server: Server, context: RelayContext, config: RelayConfig): void {
@@ -72,7 +70,7 @@ export function registerDeviceRoutes(server: Server, context: RelayContext, conf
     const uuidHash = hashDeviceUuid(deviceUuid);
     await assertNotTransferred(database, uuidHash);
     if ((await findDevice(database, uuidHash)) === undefined)
-      await countRegistration(context, request.ip, config.registrationLimitPerHour);
+      await countRegistration(context, reply, config.registrationLimitPerHour);
     await database.transaction().execute(async (transaction) => {
       const deviceId = await registerDevice(transaction, uuidHash, tokens, clock.now());
       await storeLiveActivityTokens(transaction, deviceId, request.body, clock.now());

@@ -21,7 +21,7 @@ export interface CheckRunner {
   settings: CheckSettings;
   addressPolicy: AddressPolicy;
   /** Runs one check within the relay's limits, and stores nothing. It never rejects. */
-  probeTarget: (target: CheckTarget) => Promise<CheckReport>;
+  probeTarget: (target: CheckTarget, deviceId: number) => Promise<CheckReport>;
   /** Runs one batch of due checks, stores each result as it arrives, and returns their count. */
   runDueChecks(): Promise<number>;
   /** Also confirms a first failure. Returns the stored row, or undefined unless the relay runs the check. */

@@ -34,7 +34,8 @@ function getAddressScope(host: string): HostScope {
 /** Classifies `host` by its text alone: a public name that resolves to a private address is `public`. */
 export function getHostScope(host: string): HostScope {
   const name = host.toLowerCase().replace(/^\[|[\].]$/g, '');
-  if (ipaddr.isValid(name)) return getAddressScope(name);
+  // `isValid` throws and catches an exception for each name, which is slow.
+  if (/^\d|:/.test(name) && ipaddr.isValid(name)) return getAddressScope(name);
 
   const hasSuffix = (suffix: string) => `.${name}`.endsWith(`.${suffix}`);
   if (hasSuffix('localhost')) return 'loopback';
