@@ -7,23 +7,19 @@ import { startFakeProviders } from './servers/providers/fake-providers';
 import { startSampleSshServer } from './servers/ssh/sample-ssh-server';
 import { generateCertificate } from './servers/targets/certificates';
 import { startDnsServer } from './servers/targets/dns-server';
-import { type HttpHandler, startHttpServer } from './servers/targets/http-server';
+import { startHttpServer } from './servers/targets/http-server';
+import { respondAsSampleSite } from './servers/targets/sample-site';
 
 // Three times as often as a real cron, so that the effect of a change shows sooner.
 const CRON_INTERVAL_MS = 20_000;
 
-const respondWithRequestedStatus: HttpHandler = ({ path }, response) => {
-  const status = Number(/^\/status\/([2-5]\d\d)$/.exec(path)?.[1] ?? 200);
-  response.writeHead(status).end('Sample target');
-};
-
 /** Starts something to monitor for each feature, and returns a description of each by name. */
 export async function startSampleTargets(ports: DevPorts): Promise<Record<string, string>> {
   const certificate = await generateCertificate({ expiresAt: Date.now() + 90 * DAY_MS });
-  const http = await startHttpServer({ port: ports.http, handler: respondWithRequestedStatus });
+  const http = await startHttpServer({ port: ports.http, handler: respondAsSampleSite });
   const https = await startHttpServer({
     port: ports.https,
-    handler: respondWithRequestedStatus,
+    handler: respondAsSampleSite,
     certificate,
   });
   const dns = await startDnsServer({
@@ -35,7 +31,8 @@ export async function startSampleTargets(ports: DevPorts): Promise<Record<string
   const providers = await startFakeProviders({ port: ports.providers });
   const contactReceiver = await startContactReceiver(ports.contact);
   return {
-    'Sample HTTP': `${http.url} (/status/503 fails)`,
+    'Sample HTTP': `${http.url} (/status/503 fails, /json reports a failing database, /private redirects)`,
+    'Sample domains': 'example.com, example.org (expires soon), example.net (rate limited)',
     'Sample HTTPS': `${https.url} (self-signed)`,
     'Sample DNS': `${dns.host}:${dns.port} (resolves nas.home.arpa)`,
     'Sample SSH': `${ssh.username}@${ssh.host}:${ssh.port} (password: ${ssh.password})`,

@@ -13,6 +13,7 @@ import { DEFAULT_PREVIEW_PORT, getDevPorts } from './ports';
 import { createSampleServiceNetwork } from './relay/sample-network';
 import { startDevRelay } from './relay/start-dev-relay';
 import { startSampleTargets } from './sample-targets';
+import { RDAP_BOOTSTRAP_PATH } from './servers/targets/rdap-handler';
 import { routeHostedProviders } from './servers/providers/route-hosted-providers';
 
 const { values: options } = parseArgs({
@@ -44,7 +45,10 @@ async function startOptionalRelay(allowedOrigins: string[]): Promise<string> {
   try {
     await startDevRelay({
       httpClient,
-      sampleNetwork: { dnsPort: ports.dns },
+      sampleNetwork: {
+        dnsPort: ports.dns,
+        rdapBootstrapUrl: `http://rdap.example.com:${ports.http}${RDAP_BOOTSTRAP_PATH}`,
+      },
       host,
       port: ports.relay,
       pushPort: ports.push,

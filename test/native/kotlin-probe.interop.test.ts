@@ -1,8 +1,14 @@
 import { X509Certificate } from 'node:crypto';
 
+import { START_TLS_STEPS } from '@uptime/checks/tls/start-tls';
 import type { PinnedHttpRequest } from '@uptime/core/network';
-import { generateCertificate } from '@uptime/dev/servers/targets/certificates';
+import {
+  generateCertificate,
+  generateCertificateAuthority,
+  joinCertificates,
+} from '@uptime/dev/servers/targets/certificates';
 import type { HttpServerOptions } from '@uptime/dev/servers/targets/http-server';
+import { startMailServer } from '@uptime/dev/servers/targets/mail-server';
 import { findClosedEndpoint, startTcpServer } from '@uptime/dev/servers/targets/tcp-server';
 import { startTestHttpServer, stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
 import { startTlsServer } from '@uptime/dev/servers/targets/tls-server';
@@ -75,7 +81,59 @@ describe('inspectTls', () => {
   it('rejects with timeout when the server does not respond', async () => {
     const { host, port } = await stopAfterTest(startTcpServer());
 
-    await expect(jvmProbe.inspectTls(host, port, 2000)).rejects.toMatchObject({ code: 'timeout' });
+    await expect(
+      jvmProbe.inspectTls({ host, port, serverName: host, startTlsSteps: [] }, 2000),
+    ).rejects.toMatchObject({ code: 'timeout' });
+  });
+
+  it('returns the issuers of a validated path', async () => {
+    const issuer = await generateCertificateAuthority();
+    const certificate = joinCertificates(await generateCertificate({ issuer }), issuer);
+    const { host, port } = await stopAfterTest(startTlsServer({ certificate }));
+
+    expect(await networkProbe.inspectTls({ host, port, timeoutMs })).toMatchObject({
+      isChainTrusted: true,
+      issuerCertificates: [new Uint8Array(new X509Certificate(issuer.certificatePem).raw)],
+    });
+  });
+
+  it('sends serverName as SNI', async () => {
+    const { host, port, serverNames } = await stopAfterTest(
+      startTlsServer({ certificate: await generateCertificate() }),
+    );
+
+    await networkProbe.inspectTls({ host, port, serverName: 'shop.example.test', timeoutMs });
+
+    expect(serverNames).toEqual(['shop.example.test']);
+  });
+
+  it.each(['smtp', 'imap'] as const)('returns the certificate after STARTTLS for %s', async (protocol) => {
+    const certificate = await generateCertificate();
+    const { host, port } = await stopAfterTest(startMailServer({ protocol, certificate }));
+
+    const inspection = await networkProbe.inspectTls({
+      host,
+      port,
+      startTlsSteps: START_TLS_STEPS[protocol],
+      timeoutMs,
+    });
+
+    expect(inspection.certificate).toEqual(
+      new Uint8Array(new X509Certificate(certificate.certificatePem).raw),
+    );
+  });
+
+  it('rejects with starttls_refused when the server refuses', async () => {
+    const { host, port } = await stopAfterTest(startMailServer({ protocol: 'smtp' }));
+
+    const inspection = networkProbe.inspectTls({
+      host,
+      port,
+      startTlsSteps: START_TLS_STEPS.smtp,
+      timeoutMs,
+    });
+
+    await expect(inspection).rejects.toMatchObject({ code: 'starttls_refused' });
   });
 });
 
@@ -195,10 +253,29 @@ describe('sendPinnedRequest', () => {
     });
   });
 
+  it('returns what has arrived of an optional body that stalls', async () => {
+    const { request } = await startPinnedServer({ handler: (_, response) => response.write('a') });
+
+    expect(await networkProbe.sendPinnedRequest({ ...request, bodyTimeoutMs: 1000 })).toMatchObject({
+      body: Uint8Array.of(97),
+      isBodyTruncated: true,
+    });
+  });
+
+  it('returns an optional body that ends as complete', async () => {
+    const { request } = await startPinnedServer();
+
+    expect(await networkProbe.sendPinnedRequest({ ...request, bodyTimeoutMs: timeoutMs })).toMatchObject({
+      isBodyTruncated: false,
+    });
+  });
+
   it('rejects with timeout when the body stalls', async () => {
     const { request } = await startPinnedServer({ handler: (_, response) => response.write('a') });
 
-    await expect(jvmProbe.sendPinnedRequest({ ...request, body: null }, 2000)).rejects.toMatchObject({
+    await expect(
+      jvmProbe.sendPinnedRequest({ ...request, body: null, bodyTimeoutMs: null, bodyDeadlineMs: 0 }, 2000),
+    ).rejects.toMatchObject({
       code: 'timeout',
     });
   });

@@ -89,3 +89,14 @@ export function generateCertificateAuthority(commonName = 'Test CA'): Promise<Ge
 export function getServerCredentials(certificate: GeneratedCertificate): { cert: string; key: string } {
   return { cert: certificate.certificatePem, key: certificate.privateKeyPem };
 }
+
+/** Returns `leaf` such that a server sends `others` after it. */
+export function joinCertificates(
+  leaf: GeneratedCertificate,
+  ...others: GeneratedCertificate[]
+): GeneratedCertificate {
+  return {
+    ...leaf,
+    certificatePem: [leaf, ...others].map(({ certificatePem }) => certificatePem).join('\n'),
+  };
+}

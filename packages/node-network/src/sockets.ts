@@ -2,7 +2,7 @@ import net from 'node:net';
 import tls from 'node:tls';
 
 import type { Endpoint } from '@uptime/core/endpoint';
-import { NetworkError, type NetworkErrorCode, type TlsTarget } from '@uptime/core/network';
+import { NetworkError, type NetworkErrorCode, type StartTlsStep, type TlsTarget } from '@uptime/core/network';
 
 import type { NodeNetworkOptions } from './address-policy';
 import { getTrustStore } from './certificate-path';
@@ -69,6 +69,22 @@ export async function connectTcp(
   return waitForConnection(socket, 'connect', signal);
 }
 
+/** `signal` does not destroy the returned socket. Node 20 crashes when one is destroyed beneath its TLS socket. */
+async function connectForStartTls(
+  endpoint: Endpoint,
+  steps: readonly StartTlsStep[],
+  options: NodeNetworkOptions,
+  signal: AbortSignal,
+): Promise<net.Socket> {
+  const controller = new AbortController();
+  const handleAbort = (): void => controller.abort();
+  signal.addEventListener('abort', handleAbort);
+  const socket = await connectTcp(endpoint, options, controller.signal);
+  await negotiateStartTls(socket, steps);
+  signal.removeEventListener('abort', handleAbort);
+  return socket;
+}
+
 /**
  * Completes the handshake with any certificate, so the caller must verify it before writing.
  * `authorized` reflects the chain and not the host name. The socket is destroyed when `signal` aborts.
@@ -79,8 +95,8 @@ export async function connectTls(
   signal: AbortSignal,
 ): Promise<tls.TLSSocket> {
   const { serverName = target.host, startTlsSteps = [] } = target;
-  const plainSocket = startTlsSteps.length > 0 ? await connectTcp(target, options, signal) : null;
-  if (plainSocket) await negotiateStartTls(plainSocket, startTlsSteps);
+  const plainSocket =
+    startTlsSteps.length > 0 ? await connectForStartTls(target, startTlsSteps, options, signal) : null;
   const socket = tls.connect({
     ...(plainSocket ? { socket: plainSocket } : await buildConnectOptions(target, options, signal)),
     servername: net.isIP(serverName) ? undefined : serverName,

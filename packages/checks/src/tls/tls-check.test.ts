@@ -5,6 +5,7 @@ import {
   generateCertificate,
   generateCertificateAuthority,
   type GeneratedCertificate,
+  joinCertificates,
 } from '@uptime/dev/servers/targets/certificates';
 import { startDnsServer } from '@uptime/dev/servers/targets/dns-server';
 import { stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
@@ -56,6 +57,41 @@ it('shows the issuer and the expiry date', async () => {
   const { report } = await checkCertificate(certificate, {}, EXPIRES_AT - 10 * DAY_MS);
 
   expect(report.detail).toBe('The certificate from Test CA expires in 10 days, on 1 Apr 2090');
+});
+
+it('names an intermediate that expires before the certificate', async () => {
+  const expiresAt = EXPIRES_AT - 197 * DAY_MS;
+  const intermediate = await generateCertificate({
+    issuer,
+    commonName: 'R1',
+    hosts: [],
+    isAuthority: true,
+    expiresAt,
+  });
+  const leaf = await generateCertificate({ issuer: intermediate, expiresAt: EXPIRES_AT });
+
+  const { report } = await checkCertificate(joinCertificates(leaf, intermediate), {}, expiresAt - 3 * DAY_MS);
+
+  expect(report.detail).toBe('The issuer’s certificate, R1, expires in 3 days, on 16 Sep 2089');
+});
+
+it('sends the server name as SNI to an IP address', async () => {
+  const { serverNames } = await checkCertificate(await generateCertificate(), {
+    serverName: 'shop.example.test',
+  });
+
+  expect(serverNames).toEqual(['shop.example.test']);
+});
+
+it.each([
+  ['shop.example.test', 'up'],
+  ['127.0.0.1', 'down'],
+])('treats a certificate for %s as %s with the server name shop.example.test', async (host, outcome) => {
+  const certificate = await generateCertificate({ issuer, hosts: [host] });
+
+  const { report } = await checkCertificate(certificate, { serverName: 'shop.example.test' });
+
+  expect(report.outcome).toBe(outcome);
 });
 
 it('sends the host name as SNI', async () => {

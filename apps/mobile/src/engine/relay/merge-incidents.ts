@@ -68,6 +68,7 @@ function applyRelayIncident(
     unobservedMs: relayIncident.unobservedMs ?? incident.unobservedMs,
     suppressedUntil: relayIncident.suppressedUntil ?? null,
     flapState: relayIncident.flapState ?? null,
+    evidence: relayIncident.evidence ?? null,
     alertedAt,
     alertedMonitorIds: alertedAt === null || monitor === undefined ? [] : [monitor.id],
     wasAlertCritical: relayIncident.wasAlertCritical ?? false,

@@ -60,6 +60,23 @@ it('applies the timeout to the body', async () => {
   await expect(sendRequest(url, { timeoutMs: 100 })).rejects.toMatchObject({ code: 'timeout' });
 });
 
+it('returns what has arrived of an optional body', async () => {
+  const { url } = await startTestHttpServer({ handler: (_, response) => response.write('a') });
+
+  expect(await sendRequest(url, { bodyTimeoutMs: 200 })).toMatchObject({
+    body: Uint8Array.of(97),
+    isBodyTruncated: true,
+  });
+});
+
+it('returns every Set-Cookie header', async () => {
+  const { url } = await startTestHttpServer({
+    handler: (_, response) => response.setHeader('set-cookie', ['a=1', 'b=2']).end(),
+  });
+
+  expect((await sendRequest(url)).headers['set-cookie']).toBe('a=1, b=2');
+});
+
 it('sends a pinned request through the probe', async () => {
   const certificate = await generateCertificate();
   const { url } = await startTestHttpServer({ certificate });

@@ -19,6 +19,7 @@ import { Section } from '../../../components/section';
 import { formatDayAndTime } from '../../../components/time-text';
 import { IncidentRow } from '../../incidents/components/incident-row';
 import { HistoryRow } from './result-row';
+import { CheckRows } from './check-rows';
 import type { MonitorDetail } from './use-monitor-detail';
 
 const MAX_ROW_COUNT = 5;
@@ -142,6 +143,7 @@ export function DetailsSection({ detail }: { detail: MonitorDetail }): ReactNode
           />
         )}
         <ListRow title="Type" value={MONITOR_TYPE_APPEARANCE[monitor.config.type].label} />
+        <CheckRows monitor={monitor} now={detail.now} />
         {group && <ListRow title={integration ? 'Source' : 'Group'} value={group.name} />}
         <ScheduleRows monitor={monitor} />
         <AlertRows detail={detail} />
