@@ -77,7 +77,7 @@ it('matches the jump host of a pasted command with a saved server', async () => 
   const { port } = await startTestSshServer();
   jumpServer.allowForwarding(port);
   await renderApp(services, '/servers');
-  await pressButton('Add server');
+  await pressButton('New server');
 
   await fillField('Host', `ssh -J bastion ops@localhost -p ${port}`);
   await saveWithPassword();

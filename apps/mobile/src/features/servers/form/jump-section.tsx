@@ -46,8 +46,11 @@ function MissingJumpHostBanner({
       icon={Waypoints}
       title="Add the jump server first"
       message={`${formatEndpoint({ host: address.host, port }, DEFAULT_SSH_PORT)} is not saved yet. It needs its own password or key.`}
-      // `navigate` would reuse this form and lose its values.
-      action={{ label: 'Add jump server', onPress: () => router.push({ pathname: '/server-form', params }) }}
+      // It has a route of its own, so that this form stays open below it.
+      action={{
+        label: 'Add jump server',
+        onPress: () => router.navigate({ pathname: '/jump-server-form', params }),
+      }}
     />
   );
 }

@@ -1,0 +1,1 @@
+export { ServerFormScreen as default } from '../../features/servers/form/server-form-screen';
