@@ -37,6 +37,7 @@ describe('JSON conditions', () => {
     ['{}', 'status: missing', 'status is missing, expected UP'],
     ['{"status":{"token":"s3cret"}}', 'Wrong value', 'status is an object with 1 key, expected UP'],
     ['{"status":"at https://u:pw@db/"}', 'Wrong value', expect.not.stringContaining('pw')],
+    ['{"status":"a\\u0000\\ud800"}', 'status: a \uFFFD', 'status is “a \uFFFD”, expected UP'],
     ['<html>Sign in</html>', 'Not JSON', 'The response is not JSON'],
     ['', 'Not JSON', 'The response is not JSON'],
   ])('describes the failure for %j', async (body, summary, detail) => {

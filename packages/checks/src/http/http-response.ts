@@ -17,6 +17,7 @@ import {
 
 const MAX_DISPLAYED_KEYWORD_LENGTH = 40;
 const MIN_MASKED_SECRET_LENGTH = 6;
+const CONTROL_CHARACTERS = /[^\t\n -~\u00A0-\uFFFF]/g;
 const TEXT_CONTENT_TYPE = /^text\/|json|xml|javascript|yaml|urlencoded/i;
 
 /** iOS may have replaced the typed quotes and dashes of a stored keyword. */
@@ -73,7 +74,7 @@ function maskRequestSecrets(text: string, secrets: HttpSecrets | null): string {
 function extractEvidence({ headers, body }: HttpResponse, secrets: HttpSecrets | null): string | undefined {
   const start = body.subarray(0, EVIDENCE_BODY_BYTES);
   if (!TEXT_CONTENT_TYPE.test(headers['content-type'] ?? 'text/plain') || start.includes(0)) return undefined;
-  const text = maskRequestSecrets(new TextDecoder().decode(start), secrets).replace(/[^\P{Cc}\n\t]/gu, '');
+  const text = maskRequestSecrets(new TextDecoder().decode(start), secrets).replace(CONTROL_CHARACTERS, '');
   return truncateText(text.trim(), MAX_EVIDENCE_LENGTH) || undefined;
 }
 

@@ -10,6 +10,9 @@ import { parseJsonPath, selectJsonValue } from './json-path';
 const MAX_DISPLAYED_LENGTH = 60;
 const MAX_MASKED_LENGTH = 500;
 const MAX_SUMMARY_LENGTH = 16;
+// JSON can escape any character, and PostgreSQL refuses to store a NUL or a lone surrogate.
+const SPACES_AND_CONTROLS = /[^!-~\u00A1-\uFFFF]+/g;
+const LONE_SURROGATES = /[\uD800-\uDFFF]/gu;
 
 type JsonResults = NonNullable<CheckReport['jsonResults']>;
 
@@ -41,7 +44,9 @@ function describeValue(value: unknown): string {
   if (typeof value === 'object' && value !== null)
     return `an object with ${formatCount(Object.keys(value).length, 'key')}`;
   if (typeof value !== 'string') return String(value);
-  const line = truncateText(value, MAX_MASKED_LENGTH).replace(/[\s\p{Cc}\p{Cs}]+/gu, ' ');
+  const line = truncateText(value, MAX_MASKED_LENGTH)
+    .replace(SPACES_AND_CONTROLS, ' ')
+    .replace(LONE_SURROGATES, '\uFFFD');
   return `“${truncateText(maskUrlSecrets(line), MAX_DISPLAYED_LENGTH)}”`;
 }
 

@@ -120,7 +120,7 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
               tone="degraded"
               icon={KeyRound}
               title="Enter the sign-in or headers again"
-              message="They are missing from this phone’s keychain. The fields are under “Advanced”."
+              message="They are missing from this phone’s keychain, as is any request body. The fields are under “Advanced”."
               action={{ label: 'Check without them', onPress: () => setAreSecretsMissing(false) }}
             />
           )}
