@@ -30,6 +30,8 @@ const MAX_OFFSET_STEP_COUNT = 60;
 // Constructing a formatter and formatting are slow, especially on Android's Hermes.
 const formatters = new Map<string, Intl.DateTimeFormat>();
 const midnights = new Map<string, number>();
+// Storing one result asks for a day's end several times.
+const dayEnds = new WeakMap<Calendar, Map<number, number>>();
 
 function getDayInZone(timestamp: number, timeZone: string): number {
   const formatter =
@@ -69,7 +71,12 @@ function getMidnightAfter(calendar: Calendar, day: number): number {
 
 /** Crossing the date line can put a day's midnight before its start, which leaves the day empty. */
 function getDayEnd(calendar: Calendar, day: number): number {
-  return Math.max(getMidnightAfter(calendar, day - 1), getMidnightAfter(calendar, day));
+  const endsByDay = dayEnds.get(calendar) ?? new Map<number, number>();
+  const cachedEndAt = endsByDay.get(day);
+  if (cachedEndAt !== undefined) return cachedEndAt;
+  const endAt = Math.max(getMidnightAfter(calendar, day - 1), getMidnightAfter(calendar, day));
+  dayEnds.set(calendar, endsByDay.set(day, endAt));
+  return endAt;
 }
 
 export function getDayRange(calendar: Calendar, day: number): TimeRange {
