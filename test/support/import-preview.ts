@@ -6,7 +6,8 @@ import {
   buildImportPreview,
   type ImportPreview,
 } from '@uptime/mobile/src/features/import/actions/build-preview';
-import { readImportText } from '@uptime/mobile/src/features/import/actions/read-source';
+import type { ImportSource } from '@uptime/mobile/src/features/import/actions/sources/import-entry';
+import { readImportSource } from '@uptime/mobile/src/features/import/actions/sources/read-source';
 import { stringify } from 'yaml';
 
 import { createTestServices } from './sqlite-services';
@@ -21,6 +22,14 @@ export function readImportFixture(fileName: string): string {
 /** Heartbeats need a `relayUrl`. Nothing is sent to it, because tests reach only loopback. */
 export function createImportServices(): TestServices {
   return createTestServices({ config: { ...FAKE_APP_CONFIG, relayUrl: 'https://relay.invalid' } });
+}
+
+export function readImportText(
+  text: string,
+  fileName = '',
+  variableValues: Record<string, string> = {},
+): ImportSource {
+  return readImportSource({ text, fileName }, new Map(Object.entries(variableValues)));
 }
 
 export function previewImport(text: string, services = createImportServices()): Promise<ImportPreview> {

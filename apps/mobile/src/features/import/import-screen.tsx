@@ -1,4 +1,6 @@
 import { formatCount } from '@uptime/core/text';
+import { UserFacingError } from '@uptime/core/user-error';
+import { router } from 'expo-router';
 import { type ReactNode, useRef, useState } from 'react';
 
 import { DiscardGuard } from '../../components/discard-guard';
@@ -6,44 +8,92 @@ import { HeaderButton } from '../../components/header-button';
 import { StackScreen } from '../../components/stack-screen';
 import { runDueChecks } from '../../engine/checks/run-checks';
 import { awaitAndReportErrors } from '../../engine/delivery/app-failures';
-import { useNavigateBack } from '../../hooks/navigation';
+import { awaitFirstRelayResults } from '../../engine/relay/run-relay-checks';
 import { useAction } from '../../hooks/use-action';
 import { useToast } from '../../hooks/use-toast';
 import { useServices } from '../../services/services-context';
-import type { ImportPreview, NewItem } from './actions/build-preview';
+import { buildImportPreview, type ImportPreview, type NewItem } from './actions/build-preview';
 import { importMonitors } from './actions/import-monitors';
+import { type ImportInput, readImportSource } from './actions/sources/read-source';
+import type { Variable } from './actions/sources/variables';
 import { PreviewStep } from './preview-step';
 import { SourceStep } from './source-step';
+import { VariablesStep } from './variables-step';
+
+/** An input that needs values before it can be previewed. */
+interface TemplateInput {
+  input: ImportInput;
+  variables: Variable[];
+  errorMessage?: string;
+}
 
 export function ImportScreen(): ReactNode {
   const services = useServices();
-  const navigateBack = useNavigateBack();
   const showToast = useToast();
   const isSavedRef = useRef(false);
   const [text, setText] = useState('');
+  const [template, setTemplate] = useState<TemplateInput | null>(null);
+  const [variableValues, setVariableValues] = useState<ReadonlyMap<string, string>>(new Map());
   const [preview, setPreview] = useState<ImportPreview | null>(null);
 
+  async function openInput(input: ImportInput): Promise<void> {
+    const source = readImportSource(input, null);
+    const { variables = [] } = source;
+    if (variables.length > 0) setTemplate({ input, variables });
+    else setPreview(await buildImportPreview(services, source));
+  }
+
+  const previewAction = useAction(async () => {
+    if (template === null) return;
+    try {
+      setPreview(await buildImportPreview(services, readImportSource(template.input, variableValues)));
+      setTemplate({ ...template, errorMessage: undefined });
+    } catch (error) {
+      if (!(error instanceof UserFacingError)) throw error;
+      setTemplate({ ...template, errorMessage: error.message });
+    }
+  });
+
   const importAction = useAction(async (items: NewItem[]) => {
-    await importMonitors(services, items);
-    void awaitAndReportErrors(services, [runDueChecks(services)]);
+    const monitorIds = (await importMonitors(services, items)).map(({ id }) => id);
+    void awaitAndReportErrors(services, [
+      runDueChecks(services),
+      awaitFirstRelayResults(services, monitorIds),
+    ]);
     services.haptics.playFeedback('success');
     showToast(`${formatCount(items.length, 'monitor')} imported`);
     isSavedRef.current = true;
-    navigateBack();
+    router.replace('/imported');
   });
 
+  function renderStep(): ReactNode {
+    if (preview !== null) return <PreviewStep preview={preview} importAction={importAction} />;
+    if (template === null) return <SourceStep text={text} onChangeText={setText} onOpen={openInput} />;
+    return (
+      <VariablesStep
+        variables={template.variables}
+        values={variableValues}
+        errorMessage={template.errorMessage}
+        previewAction={previewAction}
+        onChange={setVariableValues}
+      />
+    );
+  }
+
+  function showPreviousStep(): void {
+    if (preview === null) setTemplate(null);
+    else setPreview(null);
+  }
+
+  const hasPreviousStep = preview !== null || template !== null;
   return (
     <StackScreen
       isModal
       title="Import monitors"
-      action={preview !== null && <HeaderButton label="Change" onPress={() => setPreview(null)} />}
+      action={hasPreviousStep && <HeaderButton label="Change" onPress={showPreviousStep} />}
     >
-      {preview === null ? (
-        <SourceStep text={text} onChangeText={setText} onPreview={setPreview} />
-      ) : (
-        <PreviewStep preview={preview} importAction={importAction} />
-      )}
-      <DiscardGuard hasChanges={text.trim() !== ''} isSavedRef={isSavedRef} />
+      {renderStep()}
+      <DiscardGuard hasChanges={text.trim() !== '' || variableValues.size > 0} isSavedRef={isSavedRef} />
     </StackScreen>
   );
 }

@@ -14,16 +14,17 @@ import { MONITOR_TYPE_APPEARANCE } from '../../components/monitors/monitor-type-
 import { CheckboxRow } from '../../components/option-row';
 import { formatExactDuration } from '../monitors/actions/durations';
 import type { ExistingItem, NewItem } from './actions/build-preview';
-import type { RejectedEntry } from './actions/import-entry';
+import type { RejectedEntry } from './actions/sources/import-entry';
 
-function describeSettings({ monitor, groupName }: NewItem): string {
+function describeSettings({ monitor, groupName }: NewItem, isOnRelay: boolean): string {
   const cron = monitor.config.type === 'heartbeat' ? monitor.config.cron : null;
   const parts = [
     MONITOR_TYPE_APPEARANCE[monitor.config.type].label,
     cron === null ? formatExactDuration(monitor.intervalSec) : `${cron.expression} in ${cron.timeZone}`,
+    isOnRelay ? 'From the relay' : '',
     groupName,
     monitor.isPaused ? 'Paused' : '',
-    monitor.httpSecrets === null ? '' : 'Sign-in kept in the keychain',
+    monitor.httpSecrets === null ? '' : 'Secrets kept in the keychain',
   ];
   return parts.filter((part) => part !== '').join(' · ');
 }
@@ -31,10 +32,14 @@ function describeSettings({ monitor, groupName }: NewItem): string {
 export function NewItemCard({
   item,
   isSelected,
+  isDisabled,
+  isOnRelay,
   onToggle,
 }: {
   item: NewItem;
   isSelected: boolean;
+  isDisabled: boolean;
+  isOnRelay: boolean;
   onToggle: () => void;
 }): ReactNode {
   const { name, config } = item.monitor;
@@ -50,11 +55,12 @@ export function NewItemCard({
                 {`${target}\n`}
               </AppText>
             )}
-            {describeSettings(item)}
+            {describeSettings(item, isOnRelay)}
           </>
         }
         leading={<Icon icon={MONITOR_TYPE_APPEARANCE[config.type].icon} />}
         isSelected={isSelected}
+        isDisabled={isDisabled}
         onPress={onToggle}
       />
       {item.warnings.length > 0 && (

@@ -1,29 +1,30 @@
+import { hasTargetSecrets } from '@uptime/checks/location-support';
 import { getRemainingCount } from '@uptime/core/entitlements';
+import { isCheckConfig, isReadingConfig } from '@uptime/core/monitors/monitor-config';
 import { formatCount } from '@uptime/core/text';
-import FileCheck from 'lucide-react-native/icons/file-check';
-import Info from 'lucide-react-native/icons/info';
-import Sparkles from 'lucide-react-native/icons/sparkles';
-import Wifi from 'lucide-react-native/icons/wifi';
 import { type ReactNode, useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Banner } from '../../components/banner';
 import { Button } from '../../components/button';
 import { LoadingState } from '../../components/empty-state';
+import { useRelayConsent } from '../../components/monitors/use-relay-consent';
 import { SectionHeader } from '../../components/section';
 import { VirtualList } from '../../components/virtual-list';
-import { getIdentifiableWifi, isLanHost } from '../../engine/checks/default-networks';
 import { PLAN_SETTING } from '../../engine/context/plan';
+import { RELAY_CAPABILITIES_SETTING } from '../../engine/context/relay-status';
 import { queryOwnMonitors } from '../../engine/plan/limited-items';
-import { openPaywall } from '../../hooks/navigation';
 import type { Action } from '../../hooks/use-action';
 import { useLiveQuery, useSetting } from '../../hooks/use-live-query';
-import { useNetworkState } from '../../hooks/use-network-state';
+import { useWatchedServers } from '../../hooks/use-watched-servers';
 import { SCREEN_PADDING } from '../../theme/metrics';
-import { getConfigHost } from '../monitors/actions/form-values';
+import { assignLocations, selectRelayItems } from './actions/assign-locations';
 import type { ExistingItem, ImportPreview, NewItem } from './actions/build-preview';
-import type { RejectedEntry } from './actions/import-entry';
+import type { RejectedEntry } from './actions/sources/import-entry';
+import { ContainerServerRow, PhoneChecksBanner, RelayRow } from './location-section';
+import { LeftOutBanner, LocalAddressBanner, PreviewSummary } from './preview-banners';
 import { NewItemCard, SkippedItemCard } from './preview-rows';
+
+const NEW_SECTION_TITLE = 'To import';
 
 type PreviewRow =
   NewItem | ExistingItem | RejectedEntry | { kind: 'header'; title: string; itemCount: number };
@@ -34,10 +35,14 @@ function buildSection(title: string, items: readonly PreviewRow[]): PreviewRow[]
 
 function buildRows({ rejectedItems, newItems, existingItems }: ImportPreview): PreviewRow[] {
   return [
+    ...buildSection(NEW_SECTION_TITLE, newItems),
     ...buildSection('Can’t be imported', rejectedItems),
-    ...buildSection('New', newItems),
     ...buildSection('Already added', existingItems),
   ];
+}
+
+function needsServer({ monitor }: NewItem): boolean {
+  return isReadingConfig(monitor.config);
 }
 
 interface PreviewStepProps {
@@ -45,78 +50,65 @@ interface PreviewStepProps {
   importAction: Action<[items: NewItem[]]>;
 }
 
-function describeCounts({ newItems, existingItems, rejectedItems }: ImportPreview): string {
-  const changedCount = newItems.filter(({ warnings }) => warnings.length > 0).length;
-  const parts = [
-    changedCount > 0 ? `${newItems.length} new (${changedCount} with notes)` : `${newItems.length} new`,
-  ];
-  if (existingItems.length > 0) parts.push(`${existingItems.length} already added`);
-  if (rejectedItems.length > 0) parts.push(`${rejectedItems.length} can’t be imported`);
-  return parts.join(' · ');
-}
-
-function LocalAddressBanner({ preview }: { preview: ImportPreview }): ReactNode {
-  const network = useNetworkState();
-  const hasLanTarget = preview.newItems.some(({ monitor }) => isLanHost(getConfigHost(monitor.config)));
-  if (!hasLanTarget || network === undefined) return null;
-  const wifi = getIdentifiableWifi(network);
-  const message =
-    wifi === null
-      ? 'Join their Wi-Fi before you import. Otherwise they look down whenever you are away.'
-      : `They will be checked only from ${wifi.ssid === null ? 'this Wi-Fi network' : `“${wifi.ssid}”`}.`;
-  return <Banner tone="neutral" icon={Wifi} title="Some addresses are local" message={message} />;
-}
-
-function PreviewSummary({
-  preview,
-  remainingCount,
-}: {
-  preview: ImportPreview;
-  remainingCount: number;
-}): ReactNode {
-  return (
-    <View style={styles.summary}>
-      <Banner tone="neutral" icon={FileCheck} title={preview.formatName} message={describeCounts(preview)} />
-      {preview.newItems.length > remainingCount && (
-        <Banner
-          tone="accent"
-          icon={Sparkles}
-          title={
-            remainingCount === 0
-              ? 'The free plan is full'
-              : `${formatCount(remainingCount, 'free monitor')} left`
-          }
-          message={remainingCount === 0 ? 'Pro has no limit.' : 'Choose which to import, or get Pro for all.'}
-          action={{ label: 'Upgrade', onPress: () => openPaywall('monitors') }}
-        />
-      )}
-      {preview.warnings.length > 0 && (
-        <Banner tone="neutral" icon={Info} title="Left out" message={preview.warnings.join('\n')} />
-      )}
-      <LocalAddressBanner preview={preview} />
-    </View>
-  );
-}
-
 export function PreviewStep({ preview, importAction }: PreviewStepProps): ReactNode {
   const plan = useSetting(PLAN_SETTING);
-  const monitorCount = useLiveQuery(queryOwnMonitors)?.length;
+  const capabilities = useSetting(RELAY_CAPABILITIES_SETTING);
+  const monitors = useLiveQuery(queryOwnMonitors);
+  const watchedServers = useWatchedServers();
+  const { confirmRelayUse, consentSheets } = useRelayConsent();
   // Holds only the user's own choices, so that an upgrade selects the items that did not fit before.
   const [choices, setChoices] = useState<ReadonlyMap<NewItem, boolean>>(new Map());
+  const [usesRelay, setUsesRelay] = useState(false);
+  const [serverId, setServerId] = useState<string | null>(null);
   const rows = useMemo(() => buildRows(preview), [preview]);
-  if (plan === undefined || monitorCount === undefined) return <LoadingState />;
+  if (!plan || !capabilities || !monitors || !watchedServers) return <LoadingState />;
 
-  const remainingCount = getRemainingCount(plan, 'monitors', monitorCount);
-  const selectedItems = preview.newItems.filter((item, index) => choices.get(item) ?? index < remainingCount);
+  const remainingCount = getRemainingCount(plan, 'monitors', monitors.length);
+  const containerCount = preview.newItems.filter(needsServer).length;
+  const availableItems = preview.newItems.filter((item) => serverId !== null || !needsServer(item));
+  const defaultItems = new Set(availableItems.filter((item) => item.isRecommended).slice(0, remainingCount));
+  const selectedItems = availableItems.filter((item) => choices.get(item) ?? defaultItems.has(item));
+  const isAllSelected = selectedItems.length === availableItems.length;
+  const publicCount = capabilities.relayChecks ? selectedItems.filter((item) => item.isPublic).length : 0;
+  const fittingItems = selectRelayItems(publicCount === 0 ? [] : selectedItems, monitors);
+  const relayItems = usesRelay ? fittingItems : new Set<NewItem>();
+  const phoneItems = selectedItems.filter(
+    (item) => isCheckConfig(item.monitor.config) && !relayItems.has(item),
+  );
+
+  function importSelection(): void {
+    const runImport = (): void => importAction.run(assignLocations(selectedItems, relayItems, serverId));
+    const secretOwners = [...relayItems].filter(({ monitor }) => hasTargetSecrets(monitor.config));
+    if (relayItems.size === 0) runImport();
+    else
+      confirmRelayUse(
+        secretOwners.map(({ monitor }) => monitor.name),
+        runImport,
+      );
+  }
+
+  function renderHeader(title: string, itemCount: number): ReactNode {
+    if (title !== NEW_SECTION_TITLE || availableItems.length < 2)
+      return <SectionHeader title={title} detail={String(itemCount)} />;
+    return (
+      <SectionHeader
+        title={title}
+        detail={isAllSelected ? 'Select none' : 'Select all'}
+        onDetailPress={() => setChoices(new Map(availableItems.map((item) => [item, !isAllSelected])))}
+      />
+    );
+  }
 
   function renderRow(row: PreviewRow): ReactNode {
-    if (row.kind === 'header') return <SectionHeader title={row.title} detail={String(row.itemCount)} />;
+    if (row.kind === 'header') return renderHeader(row.title, row.itemCount);
     if (row.kind !== 'new') return <SkippedItemCard item={row} />;
     const isSelected = selectedItems.includes(row);
     return (
       <NewItemCard
         item={row}
         isSelected={isSelected}
+        isDisabled={!availableItems.includes(row)}
+        isOnRelay={relayItems.has(row)}
         onToggle={() => setChoices(new Map(choices).set(row, !isSelected))}
       />
     );
@@ -132,16 +124,40 @@ export function PreviewStep({ preview, importAction }: PreviewStepProps): ReactN
         renderItem={({ item }) => (
           <View style={[styles.row, item.kind === 'header' && styles.header]}>{renderRow(item)}</View>
         )}
-        ListHeaderComponent={<PreviewSummary preview={preview} remainingCount={remainingCount} />}
+        ListHeaderComponent={
+          <View style={styles.summary}>
+            <PreviewSummary preview={preview} remainingCount={remainingCount} />
+            {publicCount > 0 && (
+              <RelayRow
+                publicCount={publicCount}
+                fittingCount={fittingItems.size}
+                isOn={usesRelay}
+                onChange={setUsesRelay}
+              />
+            )}
+            {containerCount > 0 && (
+              <ContainerServerRow
+                containerCount={containerCount}
+                watchedServers={watchedServers}
+                serverId={serverId}
+                onChange={setServerId}
+              />
+            )}
+            <PhoneChecksBanner format={preview.format} phoneCount={phoneItems.length} />
+            {phoneItems.some((item) => item.isOnLan) && <LocalAddressBanner />}
+          </View>
+        }
+        ListFooterComponent={<LeftOutBanner warnings={preview.warnings} />}
         contentContainerStyle={styles.list}
       />
       <Button
         label={needsUpgrade ? `Upgrade to import ${countText}` : `Import ${countText}`}
         isDisabled={selectedItems.length === 0}
         isLoading={importAction.isRunning}
-        onPress={() => importAction.run(selectedItems)}
+        onPress={importSelection}
         style={styles.button}
       />
+      {consentSheets}
     </>
   );
 }

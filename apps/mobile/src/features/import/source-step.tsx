@@ -1,4 +1,6 @@
 import { UserFacingError } from '@uptime/core/user-error';
+import { router } from 'expo-router';
+import ArchiveRestore from 'lucide-react-native/icons/archive-restore';
 import ClipboardPaste from 'lucide-react-native/icons/clipboard-paste';
 import FileUp from 'lucide-react-native/icons/file-up';
 import FileX from 'lucide-react-native/icons/file-x';
@@ -16,33 +18,54 @@ import { Spinner } from '../../components/spinner';
 import { TextField } from '../../components/text-field';
 import { useAction } from '../../hooks/use-action';
 import { useServices } from '../../services/services-context';
-import { buildImportPreview, type ImportPreview } from './actions/build-preview';
-import { type ImportSource, MAX_ENTRY_COUNT, MAX_IMPORT_MB, MAX_TEXT_KB } from './actions/import-entry';
-import { readImportFile, readImportText } from './actions/read-source';
+import { MAX_ENTRY_COUNT, MAX_IMPORT_MB, MAX_TEXT_KB } from './actions/sources/import-entry';
+import { type ImportInput, OwnFileError, readImportFile } from './actions/sources/read-source';
 
-const LIMITS_NOTE = `Up to ${MAX_ENTRY_COUNT} monitors and ${MAX_TEXT_KB} KB, or ${MAX_IMPORT_MB} MB from Uptime Kuma. The file is read on this phone, and you see a preview first.`;
+const LIMITS_NOTE = `Up to ${MAX_ENTRY_COUNT} monitors and ${MAX_TEXT_KB} KB, or ${MAX_IMPORT_MB} MB of JSON. The file is read on this phone, and you see a preview first.`;
 
 interface SourceStepProps {
   text: string;
   onChangeText: (text: string) => void;
-  onPreview: (preview: ImportPreview) => void;
+  /** Rejects with `UserFacingError` for an input that cannot be read. */
+  onOpen: (input: ImportInput) => Promise<void>;
 }
 
-export function SourceStep({ text, onChangeText, onPreview }: SourceStepProps): ReactNode {
-  const services = useServices();
-  /** `fileName` is null for pasted text. */
-  const [failure, setFailure] = useState<{ fileName: string | null; message: string } | null>(null);
+interface Failure {
+  /** Null for pasted text. */
+  fileName: string | null;
+  error: UserFacingError;
+}
 
-  async function previewSource(
+function FailureBanner({ fileName, error }: Failure): ReactNode {
+  if (error instanceof OwnFileError) {
+    return (
+      <Banner
+        tone="accent"
+        icon={ArchiveRestore}
+        title="This file is from Uptime Console"
+        message="Restore brings it back with its history and settings."
+        action={{ label: 'Open Restore', onPress: () => router.replace('/restore') }}
+      />
+    );
+  }
+  if (fileName === null) return null;
+  return <Banner tone="down" icon={FileX} title={`Couldn’t read ${fileName}`} message={error.message} />;
+}
+
+export function SourceStep({ text, onChangeText, onOpen }: SourceStepProps): ReactNode {
+  const services = useServices();
+  const [failure, setFailure] = useState<Failure | null>(null);
+
+  async function openInput(
     fileName: string | null,
-    readSource: () => ImportSource | Promise<ImportSource>,
+    input: Promise<ImportInput> | ImportInput,
   ): Promise<void> {
     try {
-      onPreview(await buildImportPreview(services, await readSource()));
+      await onOpen(await input);
     } catch (error) {
       if (!(error instanceof UserFacingError)) throw error;
       services.haptics.playFeedback('error');
-      setFailure({ fileName, message: error.message });
+      setFailure({ fileName, error });
     }
   }
 
@@ -53,9 +76,9 @@ export function SourceStep({ text, onChangeText, onPreview }: SourceStepProps): 
 
   const fileAction = useAction(async () => {
     const file = await services.files.pickFile();
-    if (file !== null) await previewSource(file.name, () => readImportFile(file));
+    if (file !== null) await openInput(file.name, readImportFile(file));
   });
-  const textAction = useAction(() => previewSource(null, () => readImportText(text)));
+  const textAction = useAction(() => openInput(null, { text, fileName: '' }));
   const pasteAction = useAction(async () => changeText(await services.clipboard.readText()));
 
   return (
@@ -64,20 +87,13 @@ export function SourceStep({ text, onChangeText, onPreview }: SourceStepProps): 
         <RowCard>
           <ListRow
             title="Choose a file"
-            subtitle="CSV, Uptime Kuma backup or Gatus configuration"
+            subtitle="Uptime Kuma, Gatus, UptimeRobot, Upptime, blackbox_exporter or CSV"
             leading={<IconBadge icon={FileUp} tone="accent" />}
             trailing={fileAction.isRunning ? <Spinner /> : undefined}
             onPress={fileAction.run}
           />
         </RowCard>
-        {failure !== null && failure.fileName !== null && (
-          <Banner
-            tone="down"
-            icon={FileX}
-            title={`Couldn’t read ${failure.fileName}`}
-            message={failure.message}
-          />
-        )}
+        {failure !== null && <FailureBanner {...failure} />}
       </Section>
       <Section title="From a list">
         <RowCard>
@@ -87,7 +103,7 @@ export function SourceStep({ text, onChangeText, onPreview }: SourceStepProps): 
             multiline
             placeholder={'https://example.com\nnas.local\ndb.example.com:5432'}
             value={text}
-            error={failure?.fileName === null ? failure.message : undefined}
+            error={failure?.fileName === null ? failure.error.message : undefined}
             control={
               text === '' ? (
                 <IconButton icon={ClipboardPaste} label="Paste" onPress={pasteAction.run} />

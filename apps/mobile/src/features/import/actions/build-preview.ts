@@ -1,35 +1,39 @@
+import { findLocationProblem } from '@uptime/checks/location-support';
+import { RELAY_LOCATION } from '@uptime/core/monitors/check-location';
 import { formatTarget } from '@uptime/checks/targets/format';
 import type { Group } from '@uptime/core/monitors/group';
-import { MAX_INTERVAL_SEC, MIN_INTERVAL_SEC, type Monitor } from '@uptime/core/monitors/monitor';
+import type { Monitor } from '@uptime/core/monitors/monitor';
 import { isCheckConfig, monitorConfigSchema } from '@uptime/core/monitors/monitor-config';
-import { MAX_NAME_LENGTH, truncateText } from '@uptime/core/text';
 import { getDeviceTimeZone } from '@uptime/core/time';
 
 import { queryGroups } from '../../../database/tables/groups';
 import { queryMonitors } from '../../../database/tables/monitors';
+import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
+import { isLanHost } from '../../../engine/checks/default-networks';
 import { unmaskConfig } from '../../../engine/secrets/http-secrets';
 import type { Services } from '../../../services/services';
-import { formatExactDuration } from '../../monitors/actions/durations';
-import { monitorFormSchema, type ParsedMonitor } from '../../monitors/actions/form-schema';
-import { createFormValues, isInboundType } from '../../monitors/actions/form-values';
+import { getConfigHost, isInboundType, isReadingType } from '../../monitors/actions/form-values';
 import { NO_RELAY_MESSAGE } from '../../monitors/actions/save-form';
+import { describeInternalHost } from './internal-hosts';
+import { FORMAT_DETAILS } from './source-formats';
 import {
+  type ImportEntry,
   type ImportSource,
-  type MonitorEntry,
-  normalizeDisplayText,
   qualifyName,
   quoteText,
   type RejectedEntry,
   rejectEntry,
-  selectWarnings,
-} from './import-entry';
+} from './sources/import-entry';
+import { normalizeName, validateEntry, type ValidEntry } from './validate-entry';
 
-export interface NewItem {
-  kind: 'new';
-  monitor: ParsedMonitor;
-  /** Empty for no group. */
-  groupName: string;
-  warnings: string[];
+const ENTRIES_PER_TASK = 25;
+
+export interface NewItem extends ValidEntry {
+  /** False when the check would probably fail. The first warning says why. */
+  isRecommended: boolean;
+  /** The relay can check it. */
+  isPublic: boolean;
+  isOnLan: boolean;
 }
 
 export interface ExistingItem {
@@ -38,42 +42,13 @@ export interface ExistingItem {
   reason: string;
 }
 
-export interface ImportPreview extends Pick<ImportSource, 'formatName' | 'warnings'> {
+export interface ImportPreview extends Pick<ImportSource, 'format' | 'warnings'> {
   newItems: NewItem[];
   existingItems: ExistingItem[];
   rejectedItems: RejectedEntry[];
 }
 
 type NamedConfig = Pick<Monitor, 'name' | 'config'>;
-
-function normalizeName(text: string): string {
-  return truncateText(normalizeDisplayText(text), MAX_NAME_LENGTH);
-}
-
-function validateEntry(entry: MonitorEntry, timeZone: string, hasRelay: boolean): NewItem | RejectedEntry {
-  const values = { ...createFormValues(entry.values.type, timeZone), ...entry.values };
-  if (isInboundType(values.type) && !hasRelay) return rejectEntry(entry.label, NO_RELAY_MESSAGE);
-  const name = normalizeDisplayText(values.name);
-  const intervalSec = Math.min(Math.max(Math.round(values.intervalSec), MIN_INTERVAL_SEC), MAX_INTERVAL_SEC);
-  const { data: monitor, error } = monitorFormSchema.safeParse({
-    ...values,
-    name: truncateText(name, MAX_NAME_LENGTH),
-    intervalSec,
-  });
-  if (error) return rejectEntry(entry.label, error.issues.map(({ message }) => message).join(' '));
-
-  const warnings = selectWarnings(
-    [
-      intervalSec !== values.intervalSec,
-      `The interval changes from ${formatExactDuration(values.intervalSec)} to ${formatExactDuration(intervalSec)}.`,
-    ],
-    [name.length > MAX_NAME_LENGTH, 'The name is shortened.'],
-    [values.keyword !== values.keyword.trim(), 'The spaces around the keyword are removed.'],
-    [isInboundType(values.type), 'It gets a new URL. Update your job after the import.'],
-  );
-  const groupName = normalizeName(entry.groupName);
-  return { kind: 'new', monitor, groupName, warnings: [...entry.warnings, ...warnings] };
-}
 
 /** An inbound monitor has no target, so its name identifies it. */
 function getTargetKey({ name, config }: NamedConfig): string {
@@ -95,6 +70,7 @@ function getIdentityKey({ name, config }: NamedConfig): string {
 
 /** Stricter than `getIdentityKey`: one source can have a "Backup" job in each group, or a paused copy of a monitor. */
 function getRepetitionKey({ monitor, groupName }: NewItem): string {
+  if (monitor.config.type === 'domain') return getTargetKey(monitor);
   return JSON.stringify([
     getIdentityKey(monitor),
     groupName.toLowerCase(),
@@ -130,9 +106,32 @@ function getNamesByIdentity(monitors: readonly Monitor[], groups: readonly Group
   return namesByIdentity;
 }
 
+function buildItem(
+  entry: ImportEntry,
+  { format }: ImportSource,
+  timeZone: string,
+  hasRelay: boolean,
+): NewItem | RejectedEntry {
+  if (entry.kind === 'rejected') return entry;
+  const { type } = entry.values;
+  if (!hasRelay && (isInboundType(type) || isReadingType(type)))
+    return rejectEntry(entry.label, NO_RELAY_MESSAGE);
+  const item = validateEntry(entry, timeZone);
+  if (item.kind === 'rejected') return item;
+  const { config } = item.monitor;
+  const hostWarning = FORMAT_DETAILS[format].serviceName === null ? null : describeInternalHost(config);
+  return {
+    ...item,
+    warnings: hostWarning === null ? item.warnings : [hostWarning, ...item.warnings],
+    isRecommended: hostWarning === null,
+    isPublic: hostWarning === null && findLocationProblem(config, RELAY_LOCATION) === null,
+    isOnLan: isLanHost(getConfigHost(config)),
+  };
+}
+
 export async function buildImportPreview(services: Services, source: ImportSource): Promise<ImportPreview> {
-  const { formatName, warnings, entries } = source;
-  const preview: ImportPreview = { formatName, warnings, newItems: [], existingItems: [], rejectedItems: [] };
+  const { format, warnings, entries } = source;
+  const preview: ImportPreview = { format, warnings, newItems: [], existingItems: [], rejectedItems: [] };
   const monitors = await readUnmaskedMonitors(services);
   const namesByTarget = new Map(monitors.map((monitor) => [getTargetKey(monitor), monitor.name]));
   const namesByIdentity = getNamesByIdentity(monitors, await queryGroups(services.database).fetch());
@@ -140,13 +139,16 @@ export async function buildImportPreview(services: Services, source: ImportSourc
   const timeZone = getDeviceTimeZone();
   const hasRelay = services.config.relayUrl !== null;
 
-  for (const entry of entries) {
-    const item = entry.kind === 'rejected' ? entry : validateEntry(entry, timeZone, hasRelay);
+  for (const [index, entry] of entries.entries()) {
+    if (index % ENTRIES_PER_TASK === ENTRIES_PER_TASK - 1) await yieldToEventLoop();
+    const item = buildItem(entry, source, timeZone, hasRelay);
     if (item.kind === 'rejected') {
       preview.rejectedItems.push(rejectEntry(normalizeName(item.label), item.reason));
       continue;
     }
     const repetitionKey = getRepetitionKey(item);
+    // Each site of one domain asks for the same registration check.
+    if (item.monitor.config.type === 'domain' && namesByRepetitionKey.has(repetitionKey)) continue;
     const reason = describeDuplicate(
       namesByIdentity.get(getIdentityKey(item.monitor)),
       namesByRepetitionKey.get(repetitionKey),

@@ -34,6 +34,7 @@ export async function importMonitors(services: Services, items: readonly NewItem
 
   const drafts = items.map(({ monitor, groupName }) => ({
     ...monitor,
+    isUnverified: true,
     groupId: findGroupByName(groups, groupName)?.id ?? null,
     allowedNetworks: getDefaultAllowedNetworks(getConfigHost(monitor.config), network),
   }));

@@ -1,8 +1,16 @@
+import { readFileSync } from 'node:fs';
+import path from 'node:path';
+
 import { UserFacingError } from '@uptime/core/user-error';
-import { createImportServices, previewImport, readImportFixture } from '@uptime/test/support/import-preview';
+import {
+  createImportServices,
+  previewImport,
+  readImportFixture,
+  readImportText,
+} from '@uptime/test/support/import-preview';
 import fc from 'fast-check';
 
-import { readImportFile, readImportText } from './read-source';
+import { OwnFileError, readImportFile } from './read-source';
 
 const CSV = readImportFixture('monitors.csv');
 
@@ -21,6 +29,26 @@ describe('a list', () => {
 
   it('puts the lines below a heading in its group', async () => {
     expect((await previewImport('Home lab:\nnas.lan')).newItems).toMatchObject([{ groupName: 'Home lab' }]);
+  });
+
+  it('reads a heading that contains a dot', async () => {
+    expect((await previewImport('Rack 2.1:\nnas.lan')).newItems).toMatchObject([{ groupName: 'Rack 2.1' }]);
+  });
+
+  it('reads a host that is named like a column', async () => {
+    expect((await previewImport('nas\nrouter\nwebsite\nprinter')).newItems).toHaveLength(4);
+  });
+
+  it.each([
+    'Shop=https://shop.example.org/?a=1',
+    'Shop = "shop.example.org"',
+    'Shop: https://shop.example.org',
+  ])('takes the name from %j', async (line) => {
+    expect((await previewImport(line)).newItems).toMatchObject([{ monitor: { name: 'Shop' } }]);
+  });
+
+  it('is not taken for YAML because of its heading', async () => {
+    expect((await previewImport('sites:\n- example.com\n- example.org')).format).toBe('list');
   });
 
   it('splits several addresses on one line', async () => {
@@ -99,7 +127,7 @@ describe('a CSV file', () => {
   });
 
   it('reports addresses above the header', async () => {
-    expect((await previewImport('nas.lan\nhost\nrouter.lan')).warnings).toEqual([
+    expect((await previewImport('nas.lan\nhost,group\nrouter.lan,Home')).warnings).toEqual([
       'Row 2 is the header, so the rows above it are not imported.',
     ]);
   });
@@ -128,14 +156,39 @@ describe('an unreadable source', () => {
     ['url\n"example.com\nexample.org', 'a.csv', 'Row 2 has a quotation mark'],
     ['Wiki;wiki.example.org', 'a.csv', 'no header row'],
     ['{"monitorList": [', '', 'not valid JSON'],
-    ['{"monitors": []}', '', 'not an Uptime Kuma backup'],
-    ['alerting: {}', '', 'no list of “endpoints”'],
+    ['{"monitors": []}', '', 'JSON without a list of monitors'],
+    ['alerting: {}', 'config.yaml', 'Gatus configuration without “endpoints”'],
     ['endpoints:\n\t- name: a', '', 'Line 2 is indented with a tab'],
     ['endpoints: *missing', '', 'no matching anchor'],
     [' \n', '', 'nothing to import'],
   ])('names the cause for %j', (text, fileName, expectedMessage) => {
     expect(() => readImportText(text, fileName)).toThrow(expectedMessage);
   });
+
+  it.each([
+    ['<?xml version="1.0"?>\n<urlset></urlset>', 'XML'],
+    ['[web]\nweb-01.example.org', 'an INI or TOML file'],
+    ['example.org {\n  reverse_proxy app:80\n}', 'a configuration with { } blocks'],
+    ['resource "kubernetes_config_map" "gatus" {\n  data = <<-EOT\n    endpoints:\n  EOT\n}', 'Terraform'],
+    ['Host nas\n  HostName 192.0.2.4', 'an SSH configuration'],
+    ['127.0.0.1 localhost\n192.0.2.4 nas.lan', 'a hosts file'],
+    ['0 3 * * * /usr/local/bin/backup.sh', 'a crontab'],
+    ['PORT=8080\nURL=https://example.org', 'an environment file'],
+    ['services:\n  app:\n    image: nginx\n    restart: always', 'a Docker Compose file'],
+    ['title: Home\nport: 4000', 'YAML without a list of monitors'],
+  ])('names the format of %j', (text, formatName) => {
+    expect(() => readImportText(text)).toThrow(`This is ${formatName}`);
+  });
+
+  it.each(['format-1.json', 'format-1.uptimebackup'])(
+    'recognizes the app’s own %s at any size',
+    async (name) => {
+      const bytes = readFileSync(path.join(__dirname, '../../../backup/actions/fixtures', name));
+      const file = { name, sizeBytes: 50_000_000, readBytes: async () => bytes };
+
+      await expect(readImportFile(file)).rejects.toThrow(OwnFileError);
+    },
+  );
 
   it('rejects more than 1000 entries', () => {
     expect(() => readImportText('example.com\n'.repeat(1001))).toThrow('at most 1000 monitors');
@@ -145,45 +198,55 @@ describe('an unreadable source', () => {
     expect(() => readImportText(firstLine + '\n'.repeat(256 * 1024))).toThrow('256 KB');
   });
 
-  it('rejects a file above the size limit without reading it', async () => {
+  it('rejects a file above the size limit after reading only its start', async () => {
     const file = {
       name: 'a.csv',
       sizeBytes: 3_000_000,
-      readBytes: () => Promise.reject(new Error('Unexpected read')),
+      readBytes: async (range?: object) =>
+        range ? new Uint8Array() : Promise.reject(new Error('Unexpected read')),
     };
 
     await expect(readImportFile(file)).rejects.toThrow('at most 2 MB');
   });
 
-  it.each(['utf16le', 'latin1'] as const)('names the encoding as the cause for %s', async (encoding) => {
-    const file = { name: 'a.csv', sizeBytes: 500, readBytes: async () => Buffer.from(CSV, encoding) };
+  it.each([
+    ['a.csv', 'utf16le', 'In a spreadsheet app, save it as “CSV UTF-8”.'],
+    ['a.yaml', 'latin1', 'In a text editor, save it with the UTF-8 encoding.'],
+    ['a.xlsx', 'latin1', 'This is a spreadsheet.'],
+  ] as const)('says how to fix the encoding of %s', async (name, encoding, expectedMessage) => {
+    const file = { name, sizeBytes: 500, readBytes: async () => Buffer.from(CSV, encoding) };
 
-    await expect(readImportFile(file)).rejects.toThrow('not UTF-8');
+    await expect(readImportFile(file)).rejects.toThrow(expectedMessage);
   });
 
-  it.each(['monitors.csv', 'kuma-backup.json', 'gatus.yaml'])(
-    'throws only user-facing errors for a damaged %s',
-    async (fileName) => {
-      const services = createImportServices();
-      const text = readImportFixture(fileName);
-      const previewText = async (malformedText: string) => previewImport(malformedText, services);
+  it.each([
+    'monitors.csv',
+    'kuma-backup.json',
+    'gatus.yaml',
+    'gatus-configmap.yaml',
+    'gatus-variables.yaml',
+    'upptimerc.yml',
+    'blackbox-targets.yml',
+  ])('throws only user-facing errors for a damaged %s', async (fileName) => {
+    const services = createImportServices();
+    const text = readImportFixture(fileName);
+    const previewText = async (malformedText: string) => previewImport(malformedText, services);
 
-      await fc.assert(
-        fc.asyncProperty(
-          fc.nat(text.length),
-          fc.nat(20),
-          fc.string(),
-          async (index, deletedCount, insertion) => {
-            const isHandled = await previewText(
-              text.slice(0, index) + insertion + text.slice(index + deletedCount),
-            ).then(
-              () => true,
-              (error) => error instanceof UserFacingError,
-            );
-            expect(isHandled).toBe(true);
-          },
-        ),
-      );
-    },
-  );
+    await fc.assert(
+      fc.asyncProperty(
+        fc.nat(text.length),
+        fc.nat(20),
+        fc.string(),
+        async (index, deletedCount, insertion) => {
+          const isHandled = await previewText(
+            text.slice(0, index) + insertion + text.slice(index + deletedCount),
+          ).then(
+            () => true,
+            (error) => error instanceof UserFacingError,
+          );
+          expect(isHandled).toBe(true);
+        },
+      ),
+    );
+  });
 });

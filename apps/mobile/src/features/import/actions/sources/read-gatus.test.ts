@@ -1,11 +1,13 @@
-import { previewGatusEndpoint, previewImport, readImportFixture } from '@uptime/test/support/import-preview';
-
-import { readImportText } from './read-source';
+import {
+  previewGatusEndpoint,
+  previewImport,
+  readImportFixture,
+  readImportText,
+} from '@uptime/test/support/import-preview';
 
 it('converts each supported endpoint', async () => {
   expect((await previewImport(readImportFixture('gatus.yaml'))).newItems).toMatchObject([
     { groupName: 'core', monitor: { name: 'wiki', intervalSec: 90, config: { type: 'http' } } },
-    { monitor: { name: 'wiki certificate', config: { type: 'tls', certificateWarningDays: 14 } } },
     {
       monitor: {
         config: { host: 'nas.example.org', expectedValue: '192.0.2.10', resolver: { host: '192.0.2.53' } },
@@ -16,22 +18,61 @@ it('converts each supported endpoint', async () => {
 });
 
 it.each([
-  [{ url: 'ssh://nas.lan' }, 'ssh:// is not supported'],
-  [{ url: 'https://${DOMAIN}/health' }, 'variable in “url”'],
-  [{ url: 'https://example.org/${HEALTH_PATH:=up}' }, 'variable in “url”'],
-  [{ url: 'https://example.org/{{ .Values.path }}' }, 'variable in “url”'],
-  [{ headers: { Authorization: 'Bearer $TOKEN' } }, 'variable in “headers”'],
-  [{ enabled: '${IS_ENABLED}' }, 'variable in “enabled”'],
-  [{ method: 'DELETE', body: '{"id": 1}' }, 'DELETE request has a body'],
+  [{ url: 'udp://nas.lan:53' }, 'udp:// is not supported'],
   [{ url: undefined }, '“url” is missing'],
 ])('rejects an endpoint with %j', async (fields, expectedReason) => {
   expect((await previewGatusEndpoint(fields)).rejectedItems[0]?.reason).toContain(expectedReason);
 });
 
-it('does not quote the part of a password that follows a dollar sign', async () => {
-  const preview = await previewGatusEndpoint({ url: 'https://ops:my$secret@example.org' });
+it.each([
+  [{ url: 'starttls://mail.example.org:587' }, { config: { type: 'tls', port: 587, startTls: 'smtp' } }],
+  [{ url: 'ssh://nas.lan' }, { config: { type: 'tcp', host: 'nas.lan', port: 22 } }],
+  [{ url: 'wss://chat.example.org/socket' }, { config: { type: 'tcp', port: 443 } }],
+  [{ client: { timeout: '25s' } }, { config: { timeoutSec: 25 } }],
+  [{ client: { timeout: '5m' } }, { config: { timeoutSec: 60 } }],
+  [{ client: { 'ignore-redirect': true } }, { config: { followsRedirects: false } }],
+  [{ method: 'POST', body: 'probe=[ENDPOINT_NAME]' }, { httpSecrets: { body: 'probe=wiki' } }],
+  [{ method: 'POST', graphql: true, body: '{ ok }' }, { httpSecrets: { body: '{"query":"{ ok }"}' } }],
+  [{ headers: { Host: 'wiki.example.org', Connection: 'close' } }, { httpSecrets: null }],
+  [{ interval: '2m', alerts: [{ 'failure-threshold': 4 }] }, { alertDelaySec: 300 }],
+  [{ conditions: undefined }, { config: { expectedStatuses: [{ min: 200, max: 399 }] } }],
+])('converts an endpoint with %j', async (fields, expectedMonitor) => {
+  expect((await previewGatusEndpoint(fields)).newItems).toMatchObject([{ monitor: expectedMonitor }]);
+});
 
-  expect(JSON.stringify(preview)).not.toContain('secret');
+describe('a configuration inside another file', () => {
+  const endpoints = '[{name: wiki, url: "https://wiki.example.org", conditions: ["[STATUS] == 200"]}]';
+
+  it.each([
+    ['Helm values', `image: {tag: v5}\nconfig:\n  endpoints: ${endpoints}`],
+    ['a HelmRelease', `apiVersion: v2\nspec:\n  values:\n    config:\n      endpoints: ${endpoints}`],
+    ['a Compose file', `services: {}\nconfigs:\n  gatus:\n    content: |\n      endpoints: ${endpoints}\n`],
+    ['Ansible variables', `gatus_port: 8080\ngatus_checks: ${endpoints}`],
+    [
+      'manifests with a ServiceMonitor',
+      `apiVersion: v1\nspec:\n  endpoints: [{port: http}]\n---\ndata:\n  config.yaml: |\n    endpoints: ${endpoints}\n`,
+    ],
+    [
+      'a Helm template',
+      `{{- if .Values.enabled }}\napiVersion: v1\nmetadata:\n  name: {{ include "name" . }}\ndata:\n  config.yaml: |\n    endpoints: ${endpoints}\n{{- end }}`,
+    ],
+    ['JSON', '{"endpoints": [{"name": "wiki", "url": "https://wiki.example.org", "conditions": []}]}'],
+  ])('is found in %s', (_description, text) => {
+    expect(readImportText(text).entries).toMatchObject([{ kind: 'monitor', values: { name: 'wiki' } }]);
+  });
+
+  it('names the embedded file that is not valid', () => {
+    const text =
+      'apiVersion: v1\ndata:\n  config.yaml: |\n    endpoints:\n      - name: a\n        name: b\n';
+
+    expect(() => readImportText(text)).toThrow('In “config.yaml”: Line 3 repeats a key.');
+  });
+
+  it('rejects a suite without importing its endpoints', () => {
+    expect(readImportText(`suites: [{name: checkout, endpoints: ${endpoints}}]`).entries).toEqual([
+      { kind: 'rejected', label: 'checkout', reason: 'Suites are not supported.' },
+    ]);
+  });
 });
 
 it('does not warn about options that are turned off', async () => {
@@ -40,12 +81,10 @@ it('does not warn about options that are turned off', async () => {
   expect(newItems[0]?.warnings).toEqual([]);
 });
 
-it('warns that the certificate monitor of an insecure endpoint verifies the certificate', async () => {
-  const conditions = ['[CERTIFICATE_EXPIRATION] > 48h'];
+it('warns that the certificate of an insecure endpoint is verified', async () => {
+  const { newItems } = await previewGatusEndpoint({ client: { insecure: true } });
 
-  const { newItems } = await previewGatusEndpoint({ client: { insecure: true }, conditions });
-
-  expect(newItems[1]?.warnings).toContainEqual(expect.stringContaining('Certificate errors'));
+  expect(newItems[0]?.warnings).toEqual([expect.stringContaining('Certificate errors')]);
 });
 
 it('keeps a header value that looks like a number as it is written', async () => {
@@ -65,7 +104,7 @@ describe('an external endpoint', () => {
 
   it.each([
     ['{name: job, heartbeat: {interval: 0s}}', 'needs a heartbeat interval'],
-    ['{name: $JOB, heartbeat: {interval: 1h}}', 'variable in “name”'],
+    ['{name: $JOB, heartbeat: {interval: 1h}}', 'needs a value for JOB'],
   ])('is rejected as %s', async (endpoint, expectedReason) => {
     const { rejectedItems } = await previewImport(`external-endpoints: [${endpoint}]`);
 

@@ -1,10 +1,15 @@
 import { formatHeaderLines } from '@uptime/checks/targets/header-lines';
+import { acceptValue, rejectInput } from '@uptime/checks/targets/parse-result';
 import { formatNameList } from '@uptime/core/text';
+import type { ParseResult } from '@uptime/core/user-error';
 import { z } from 'zod';
 
+import { isMapping } from './find-lists';
 import { quoteText } from './import-entry';
+import { hideVariableMarkers, type Template } from './variables';
 
 const MAX_LIST_LENGTH = 100;
+const NOT_A_MONITOR_MESSAGE = 'It is not a monitor.';
 
 /** JSON writes an id, a port or a flag without quotes. */
 export const textSchema = z.union([z.string(), z.number(), z.boolean()]).transform(String);
@@ -37,7 +42,9 @@ export const headerLinesSchema = z
 const namedEntrySchema = z.object({ name: textSchema });
 
 export function getEntryLabel(entry: unknown, index: number): string {
-  return namedEntrySchema.safeParse(entry).data?.name.trim() || `Entry ${index + 1}`;
+  return (
+    hideVariableMarkers(namedEntrySchema.safeParse(entry).data?.name ?? '').trim() || `Entry ${index + 1}`
+  );
 }
 
 /** Names the fields but not their values, which may be secrets. */
@@ -45,9 +52,33 @@ export function describeInvalidFields({ issues }: z.ZodError): string {
   const fieldNames = issues
     .filter(({ path }) => path.length > 0)
     .map(({ path }) => quoteText(path.join('.')));
-  if (fieldNames.length === 0) return 'It is not a monitor.';
+  if (fieldNames.length === 0) return NOT_A_MONITOR_MESSAGE;
   const problem = issues.every(({ code }) => code === 'too_big')
     ? `has more than ${MAX_LIST_LENGTH} items`
     : 'is missing or not valid';
   return `${formatNameList(fieldNames)} ${problem}.`;
+}
+
+/** Returns undefined for invalid JSON. */
+export function parseJson(text: string): unknown {
+  try {
+    return JSON.parse(text);
+  } catch {
+    return undefined;
+  }
+}
+
+/** Substitutes the variables of the fields that `schema` has, so that nobody is asked for one that is not imported. */
+export function parseTemplateFields<Schema extends z.ZodObject>(
+  schema: Schema,
+  item: unknown,
+  template: Template,
+): ParseResult<z.output<Schema>> {
+  if (!isMapping(item)) return rejectInput(NOT_A_MONITOR_MESSAGE);
+  const fields = template.substituteVariables(
+    Object.fromEntries(Object.keys(schema.shape).map((name) => [name, item[name]])),
+  );
+  if (!fields.isValid) return fields;
+  const result = schema.safeParse(fields.value);
+  return result.success ? acceptValue(result.data) : rejectInput(describeInvalidFields(result.error));
 }

@@ -1,11 +1,13 @@
 import { parseAddressParts } from '@uptime/checks/targets/address-parts';
 import { getHostScope } from '@uptime/checks/targets/host-scope';
+import type { JsonOperator } from '@uptime/core/monitors/json-condition';
 import { truncateText } from '@uptime/core/text';
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
 import { UserFacingError } from '@uptime/core/user-error';
 import ipaddr from 'ipaddr.js';
 
-import type { FormType, MonitorFormValues } from '../../monitors/actions/form-values';
+import type { FormType, MonitorFormValues } from '../../../monitors/actions/form-values';
+import type { Variable } from './variables';
 
 export const MAX_IMPORT_MB = 2;
 /** For every format except JSON. Their parsers are not native, and block the screen. */
@@ -37,11 +39,15 @@ export interface RejectedEntry {
 
 export type ImportEntry = MonitorEntry | RejectedEntry;
 
+export type SourceFormat = 'list' | 'csv' | 'uptimerobot' | 'uptime_kuma' | 'gatus' | 'upptime' | 'blackbox';
+
 export interface ImportSource {
-  formatName: string;
+  format: SourceFormat;
   entries: ImportEntry[];
   /** User-facing. They concern the whole source. */
   warnings: string[];
+  /** Those that its entries use. */
+  variables?: Variable[];
 }
 
 export function rejectEntry(label: string, reason: string): RejectedEntry {
@@ -74,10 +80,18 @@ export function assertEntryCount(entryCount: number): void {
   );
 }
 
+export const JSON_OPERATORS_BY_SYMBOL = new Map<string, JsonOperator>([
+  ['==', 'equals'],
+  ['!=', 'not_equals'],
+  ['<', 'less_than'],
+  ['<=', 'at_most'],
+  ['>', 'greater_than'],
+  ['>=', 'at_least'],
+  ['contains', 'contains'],
+]);
+
 export const COMMON_WARNINGS = {
-  body: 'Its request body is not sent.',
-  insecureTls: 'Certificate errors are not ignored. Edit the monitor to trust its certificate.',
-  redirects: 'Redirects are followed, unless only 3xx statuses are expected.',
+  insecureTls: 'Certificate errors are not ignored. You can trust its certificate after the import.',
   proxy: 'It is checked directly, without its proxy.',
 };
 
@@ -90,17 +104,15 @@ export function addWarnings(entry: MonitorEntry, warnings: readonly string[]): M
   return { ...entry, warnings: [...entry.warnings, ...warnings] };
 }
 
-/** A check sends no body. Without its body, a POST, PUT, PATCH or DELETE fails or changes other data. */
-export function findBodyRejectionReason({ type, method = 'GET' }: EntryValues, body: string): string | null {
-  const needsBody =
-    type === 'http' && body.trim() !== '' && ['POST', 'PUT', 'PATCH', 'DELETE'].includes(method);
-  return needsBody ? `Its ${method} request has a body, which is not supported.` : null;
+/** Only the port of a protocol that has no check of its own is checked. */
+export function describePortCheck(protocolName: string): string {
+  return `Only its port is checked, not the ${protocolName} protocol.`;
 }
 
-/** Other tools check expiry inside an HTTP monitor. Here it is a TLS monitor for the same address. */
-export function buildCertificateEntry(httpEntry: MonitorEntry): MonitorEntry {
-  const name = `${httpEntry.label} certificate`;
-  return { ...httpEntry, label: name, values: { ...httpEntry.values, type: 'tls', name }, warnings: [] };
+/** Other tools check a registration inside an HTTP monitor. Here it is a monitor of its own. */
+export function buildDomainEntry(entry: MonitorEntry, values: Partial<MonitorFormValues> = {}): MonitorEntry {
+  const { address, isPaused = false } = entry.values;
+  return { ...entry, values: { type: 'domain', address, isPaused, ...values }, warnings: [] };
 }
 
 const TYPES_BY_SCHEME = new Map<string, FormType>([

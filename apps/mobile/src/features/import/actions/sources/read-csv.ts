@@ -2,7 +2,7 @@ import { formatNameList } from '@uptime/core/text';
 import { UserFacingError } from '@uptime/core/user-error';
 import Papa from 'papaparse';
 
-import { type CsvColumn, findColumn, normalizeCell } from './csv-columns';
+import { type CsvColumn, findColumn, normalizeCell, normalizeHeading } from './csv-columns';
 import { convertCsvRow, type CsvRow } from './csv-row';
 import {
   addWarnings,
@@ -32,6 +32,14 @@ function countKnownColumns({ headings }: CsvHeader): number {
   return headings.filter((heading) => findColumn(heading) !== undefined).length;
 }
 
+/** In a list of hosts, "website" or "host" is one of them. Only on its first line does such a word name the column. */
+function isHeader({ headings, rowIndex }: CsvHeader): boolean {
+  const isDefining = headings
+    .map(findColumn)
+    .some((column) => column !== undefined && DEFINING_COLUMNS.includes(column));
+  return isDefining && (rowIndex === 0 || headings.length > 1);
+}
+
 /** Tries each delimiter, because a title above the header misleads Papa Parse's own detection. */
 export function findCsvHeader(text: string): CsvHeader | undefined {
   return DELIMITERS.flatMap((delimiter) =>
@@ -41,9 +49,7 @@ export function findCsvHeader(text: string): CsvHeader | undefined {
       headings: cells.slice(0, MAX_COLUMN_COUNT).map((cell) => cell.trim()),
     })),
   )
-    .filter(({ headings }) =>
-      headings.map(findColumn).some((column) => column !== undefined && DEFINING_COLUMNS.includes(column)),
-    )
+    .filter(isHeader)
     .sort(
       (first, second) =>
         countKnownColumns(second) - countKnownColumns(first) || first.rowIndex - second.rowIndex,
@@ -103,7 +109,7 @@ export function readCsv(text: string, { delimiter, rowIndex, headings }: CsvHead
     .flat()
     .some((cell) => ADDRESS_PATTERN.test(cell));
   return {
-    formatName: 'CSV',
+    format: headings.map(normalizeHeading).includes('friendlyname') ? 'uptimerobot' : 'csv',
     entries: rows.map(({ cells, rowNumber }) => convertCells(cells, headings, rowNumber)),
     warnings: selectWarnings(
       [hasAddressAboveHeader, `Row ${rowIndex + 1} is the header, so the rows above it are not imported.`],

@@ -4,21 +4,25 @@ import { formatUrlHost } from '@uptime/core/endpoint';
 import { DEFAULT_GRACE_SEC, MONITOR_TYPE_TRAITS } from '@uptime/core/monitors/monitor-config';
 import type { ParseResult } from '@uptime/core/user-error';
 
-import { parseDurationSec, parseGraceSec } from '../../monitors/actions/durations';
+import { parseDurationSec, parseGraceSec } from '../../../monitors/actions/durations';
 import {
   FORM_TYPES,
   type FormType,
   getDefaultIntervalSec,
   isInboundType,
-} from '../../monitors/actions/form-values';
+  isReadingType,
+} from '../../../monitors/actions/form-values';
 import { type CsvColumn, normalizeHeading } from './csv-columns';
 import { type ImportEntry, inferType, quoteText, rejectEntry } from './import-entry';
 
 /** Holds only the cells that are not empty. */
 export type CsvRow = Partial<Record<CsvColumn, string>>;
 
+/** A reading needs a watched server, which a table cannot name. */
+const ROW_TYPES = FORM_TYPES.filter((type) => !isReadingType(type));
+
 const TYPES_BY_NAME = new Map<string, FormType>([
-  ...FORM_TYPES.map((type) => [type, type] as const),
+  ...ROW_TYPES.map((type) => [type, type] as const),
   ['https', 'http'],
   ['keyword', 'http'],
   ['port', 'tcp'],
@@ -36,6 +40,7 @@ const TYPE_SPECIFIC_COLUMNS: { column: CsvColumn; label: string; types: FormType
   },
   { column: 'expectedStatuses', label: 'expected status', types: ['http'] },
   { column: 'keyword', label: 'keyword', types: ['http'] },
+  { column: 'forbiddenKeyword', label: 'forbidden text', types: ['http'] },
   {
     column: 'latencyThresholdMs',
     label: 'latency threshold',
@@ -43,7 +48,7 @@ const TYPE_SPECIFIC_COLUMNS: { column: CsvColumn; label: string; types: FormType
   },
   { column: 'expectedValue', label: 'expected value', types: ['dns'] },
   { column: 'resolver', label: 'resolver', types: ['dns'] },
-  { column: 'certificateWarningDays', label: 'expiry warning', types: ['tls'] },
+  { column: 'certificateWarningDays', label: 'expiry warning', types: ['http', 'tls', 'domain'] },
   { column: 'grace', label: 'grace time', types: FORM_TYPES.filter(isInboundType) },
   { column: 'cronExpression', label: 'cron schedule', types: ['heartbeat'] },
 ];
@@ -53,7 +58,7 @@ function getRowType(row: CsvRow): FormType | undefined {
   if (type !== undefined) return TYPES_BY_NAME.get(normalizeHeading(type));
   if ('recordType' in row) return 'dns';
   if ('cronExpression' in row) return 'heartbeat';
-  if ('keyword' in row || 'expectedStatuses' in row) return 'http';
+  if ('keyword' in row || 'forbiddenKeyword' in row || 'expectedStatuses' in row) return 'http';
   return 'port' in row && !address.includes('/') ? 'tcp' : inferType(address);
 }
 
@@ -69,7 +74,7 @@ function buildRowUrl({ type = '', address = '', port: portText }: CsvRow): Parse
   if (addressPort !== null && addressPort !== port.value) {
     return rejectInput(`The URL has port ${addressPort} but the port column has ${port.value}. Remove one.`);
   }
-  const scheme = parts.value.scheme ?? (type.toLowerCase() === 'https' ? 'https' : null);
+  const scheme = parts.value.scheme ?? (/^https$/i.test(type) ? 'https' : null);
   const urlParts = [
     scheme === null ? '' : `${scheme}://`,
     userInfo === '' ? '' : `${userInfo}@`,
@@ -80,8 +85,23 @@ function buildRowUrl({ type = '', address = '', port: portText }: CsvRow): Parse
   return acceptValue(urlParts.join(''));
 }
 
-function findRejectionReason({ type = '', keyword, timeZone = 'UTC' }: CsvRow): string | null {
-  if (normalizeHeading(type) === 'keyword' && keyword === undefined) {
+/** UptimeRobot's keyword type says when to alert: "exists" forbids the keyword, and "not exists" requires it. */
+function applyKeywordType({ keywordType, ...row }: CsvRow): ParseResult<CsvRow> {
+  const { keyword, ...otherCells } = row;
+  if (keywordType === undefined || keyword === undefined) return acceptValue(row);
+  const typeName = normalizeHeading(keywordType).replace(/^alert/, '');
+  if (['notexists', 'doesnotexist', '2'].includes(typeName)) return acceptValue(row);
+  if (['exists', '1'].includes(typeName)) return acceptValue({ ...otherCells, forbiddenKeyword: keyword });
+  return rejectInput(`The keyword type must be “exists” or “not exists”, not ${quoteText(keywordType)}.`);
+}
+
+function findRejectionReason({
+  type = '',
+  keyword,
+  forbiddenKeyword,
+  timeZone = 'UTC',
+}: CsvRow): string | null {
+  if (normalizeHeading(type) === 'keyword' && (keyword ?? forbiddenKeyword) === undefined) {
     return 'This type needs a Keyword column with the required text.';
   }
   // Intl accepts some abbreviations, and reads "BST" as Bangladesh.
@@ -101,11 +121,14 @@ function parseRowInterval({ interval, intervalMinutes }: CsvRow, type: FormType)
   return acceptValue(getDefaultIntervalSec(type));
 }
 
-export function convertCsvRow(row: CsvRow, label: string): ImportEntry {
+export function convertCsvRow(cells: CsvRow, label: string): ImportEntry {
+  const result = applyKeywordType(cells);
+  if (!result.isValid) return rejectEntry(label, result.message);
+  const { status = '', ...row } = result.value;
   const { type: typeName = '', interval, intervalMinutes, grace, group = '', paused = 'no', ...fields } = row;
   const type = getRowType(row);
   if (type === undefined)
-    return rejectEntry(label, `${quoteText(typeName)} is not a type. Use ${FORM_TYPES.join(', ')}.`);
+    return rejectEntry(label, `${quoteText(typeName)} is not a type. Use ${ROW_TYPES.join(', ')}.`);
   const reason = findRejectionReason(row);
   if (reason !== null) return rejectEntry(label, reason);
   const address = type === 'http' ? buildRowUrl(row) : acceptValue(row.address ?? '');
@@ -130,13 +153,14 @@ export function convertCsvRow(row: CsvRow, label: string): ImportEntry {
     groupName: group,
     values: {
       ...fields,
+      ...(row.certificateWarningDays !== undefined && { domainWarningDays: row.certificateWarningDays }),
       type,
       address: address.value,
       method: fields.method?.toUpperCase() ?? 'GET',
       recordType: fields.recordType?.toUpperCase() ?? 'A',
       intervalSec: intervalSec.value,
       graceSec: graceSec.value,
-      isPaused,
+      isPaused: isPaused || /^paused$/i.test(status),
     },
     warnings: TYPE_SPECIFIC_COLUMNS.filter(({ column, types }) => column in row && !types.includes(type)).map(
       (unused) => `The ${unused.label} does not apply to this type.`,

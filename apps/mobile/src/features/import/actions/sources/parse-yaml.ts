@@ -57,8 +57,8 @@ function parseTokens(text: string): CST.Token[] {
   return [...tokens, ...parser.end()];
 }
 
-/** Returns undefined when no document has a mapping or a list. */
-function parseSingleDocument(text: string): Document.Parsed | undefined {
+/** Omits the documents that have no mapping or list. */
+function parseDocuments(text: string): Document.Parsed[] {
   // The failsafe schema keeps each scalar as it is written. The default would turn the API key 0012e3 into 12000.
   const composer = new Composer({
     schema: 'failsafe',
@@ -70,16 +70,7 @@ function parseSingleDocument(text: string): Document.Parsed | undefined {
   const documents = [...composer.compose(parseTokens(text), true, text.length)];
   const [error] = documents.flatMap(({ errors }) => errors);
   if (error !== undefined) throw buildLineError(text, error.pos[0], describeYamlError(error));
-
-  const [document, secondDocument] = documents.filter(({ contents }) => isCollection(contents));
-  if (secondDocument !== undefined) {
-    throw buildLineError(
-      text,
-      secondDocument.range[0],
-      'starts a second YAML document. Import one at a time.',
-    );
-  }
-  return document;
+  return documents.filter(({ contents }) => isCollection(contents));
 }
 
 /** The library's own check takes quadratic time in the number of keys. */
@@ -95,14 +86,7 @@ function assertUniqueKeys(document: Document, text: string): void {
   });
 }
 
-/** Every scalar of the result is a string or null. Throws `UserFacingError`. */
-export function parseYaml(text: string): unknown {
-  const document = parseSingleDocument(text);
-  if (document === undefined) return null;
-  assertUniqueKeys(document, text);
-  if (measureExpandedSize(document.contents, new Map()) > MAX_IMPORT_BYTES) {
-    throw new UserFacingError('Its YAML aliases expand beyond the size limit.');
-  }
+function convertDocument(document: Document): unknown {
   try {
     return document.toJS({ maxAliasCount: -1 });
   } catch {
@@ -110,4 +94,17 @@ export function parseYaml(text: string): unknown {
       'A YAML alias (*name) has no matching anchor (&name) above it, or merges something that is not a mapping.',
     );
   }
+}
+
+/** Returns the documents of `text`, in which every scalar is a string or null. Throws `UserFacingError`. */
+export function parseYaml(text: string, maxExpandedBytes = MAX_IMPORT_BYTES): unknown[] {
+  const documents = parseDocuments(text);
+  let expandedBytes = 0;
+  for (const document of documents) {
+    assertUniqueKeys(document, text);
+    expandedBytes += measureExpandedSize(document.contents, new Map());
+  }
+  if (expandedBytes > maxExpandedBytes)
+    throw new UserFacingError('Its YAML aliases expand beyond the size limit.');
+  return documents.map(convertDocument);
 }

@@ -1,0 +1,1 @@
+export { UnverifiedScreen as default } from '../../features/import/unverified-screen';
