@@ -34,3 +34,37 @@ captureScreenState('import-free-plan', {
     await app.getByRole('button', { name: 'Preview' }).click();
   },
 });
+
+captureScreenState('import-variables', {
+  scenario: 'import-variables',
+  path,
+  prepare: chooseFile,
+  expectedText: 'This file uses 3 variables',
+});
+captureScreenState('import-containers', {
+  scenario: 'import-containers',
+  path,
+  prepare: chooseFile,
+  expectedText: 'For 1 container',
+});
+captureScreenState('import-own-backup', {
+  scenario: 'import-backup',
+  path,
+  prepare: chooseFile,
+  expectedText: 'Open Restore',
+});
+captureScreenState('import-attention', {
+  scenario: 'import-unverified',
+  path: '/imported',
+  expectedText: 'Review certificate',
+});
+captureScreenState('import-attention-none', {
+  scenario: 'empty',
+  path: '/imported',
+  expectedText: 'Nothing needs attention',
+});
+captureScreenState('import-attention-dashboard', {
+  scenario: 'import-unverified',
+  path: '/',
+  expectedText: '3 imported monitors have not been up',
+});

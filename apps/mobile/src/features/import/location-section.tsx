@@ -69,7 +69,7 @@ export function ContainerServerRow({
       ) : (
         <SelectRow
           title="Server"
-          subtitle={`That runs the ${containerText}`}
+          subtitle={`For ${containerText}`}
           leading={leading}
           options={[{ value: null, label: 'None' }, ...options]}
           value={serverId}
