@@ -33,9 +33,11 @@ async function buildConnectOptions(
   { host, port }: Endpoint,
   { addressPolicy }: NodeNetworkOptions,
   signal: AbortSignal,
-): Promise<Endpoint & { lookup: net.LookupFunction }> {
+): Promise<Endpoint & { lookup?: net.LookupFunction }> {
   const addresses = await addressPolicy(host);
   if (signal.aborted) throw new NetworkError('cancelled');
+  if (addresses.length === 1) return { host: addresses[0], port };
+  // With `lookup`, Node tries the addresses in turn.
   return {
     host,
     port,

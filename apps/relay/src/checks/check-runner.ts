@@ -71,7 +71,8 @@ export function createCheckRunner(dependencies: RunnerDependencies): CheckRunner
     return probeTarget(target, row.deviceId);
   }
 
-  async function runLeasedCheck(row: CheckRow): Promise<void> {
+  /** Resolves as `ResultRecorder` does. */
+  async function runLeasedCheck(row: CheckRow): Promise<boolean> {
     runningCount += 1;
     metrics.runningChecks.set(runningCount);
     try {
@@ -80,28 +81,28 @@ export function createCheckRunner(dependencies: RunnerDependencies): CheckRunner
         // Another instance repeats the check at once.
         const releasedRow = { ...row, dueAt: clock.now() };
         await saveProgressIfLeased(database, [{ row: releasedRow, expectedLeaseId: row.leaseId }]);
-        return;
+        return false;
       }
       metrics.checks.inc({ outcome: report.outcome });
-      await recordResult(row, report);
+      return await recordResult(row, report);
     } finally {
       runningCount -= 1;
       metrics.runningChecks.set(runningCount);
     }
   }
 
-  /** Resolves with the promise of each started check. */
-  async function startDueChecks(): Promise<Promise<unknown>[]> {
+  /** Resolves with a promise for each started check. None rejects, so that an error waits for the rest of the batch. */
+  async function startDueChecks(): Promise<Promise<boolean | Error>[]> {
     const limit = Math.min(MAX_CLAIM_COUNT, MAX_RUNNING_COUNT - runningCount);
     const rows = limit > 0 ? await claimDueChecks(database, createLease(), limit) : [];
-    const errors: Promise<unknown>[] = [];
+    const results: Promise<boolean | Error>[] = [];
     for (const row of rows) {
       const now = clock.now();
       metrics.checkStartLag.observe(Math.max(0, now - (row.expectedAt ?? now)) / SECOND_MS);
-      errors.push(runLeasedCheck(row).catch((error: unknown) => error));
-      if (errors.length % STARTS_PER_ITERATION === 0) await setImmediate();
+      results.push(runLeasedCheck(row).catch((error: Error) => error));
+      if (results.length % STARTS_PER_ITERATION === 0) await setImmediate();
     }
-    return errors;
+    return results;
   }
 
   async function runOnce(key: CheckKey): Promise<CheckRow | undefined> {
@@ -120,10 +121,10 @@ export function createCheckRunner(dependencies: RunnerDependencies): CheckRunner
       // One claim at a time, so that a busy event loop slows the starts and does not fill up with checks.
       if (isClaiming || shutdown.signal.aborted) return 0;
       isClaiming = true;
-      const errors = await Promise.all(await startDueChecks().finally(() => (isClaiming = false)));
-      const error = errors.find((value) => value instanceof Error);
+      const results = await Promise.all(await startDueChecks().finally(() => (isClaiming = false)));
+      const error = results.find((result) => result instanceof Error);
       if (error !== undefined) throw error;
-      return errors.length;
+      return results.length === MAX_CLAIM_COUNT || results.includes(true) ? results.length : 0;
     },
 
     async runCheckNow(key) {

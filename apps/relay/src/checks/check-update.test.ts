@@ -21,6 +21,7 @@ const INITIAL_ROW: CheckRow = {
   phaseMs: 17_400,
   groupId: null,
   dependsOnId: null,
+  isUnverified: false,
   state: INITIAL_MONITOR_STATE,
   currentHour: null,
   expectedAt: START_AT,

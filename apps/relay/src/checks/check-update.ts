@@ -1,6 +1,7 @@
 import type { OutageSummary } from '@uptime/core/history/outage';
 import { buildUnknownReport, type CheckReport, type CheckResult } from '@uptime/core/monitors/check-result';
 import { applyCheckResult, type MonitorState } from '@uptime/core/monitors/monitor-state';
+import { maskUnverifiedFailure } from '@uptime/core/monitors/unverified';
 import { getBucketStart, HOUR_MS, SECOND_MS } from '@uptime/core/time';
 
 import type { CheckHourRow, CheckRow, HourTotals, StatusChangeRow } from '../database/check-schema';
@@ -76,7 +77,8 @@ export function buildCheckUpdate(
 
   const gapStartAt = getGapStartAt(previous, now);
   if (gapStartAt !== null) applyReport(getGapReport(previous), gapStartAt);
-  for (const report of reports) applyReport(report, now);
+  const { isUnverified } = previous;
+  for (const report of reports) applyReport(maskUnverifiedFailure({ isUnverified, state }, report), now);
 
   const hour = getCurrentHour(previous, now);
   const endedHour = hour === previous.currentHour ? null : previous.currentHour;

@@ -83,8 +83,15 @@ function getUploadedState(
   if (stored !== undefined && !isReset && (stored.state.status === 'paused') === isPaused)
     return stored.state;
   const status = isPaused ? 'paused' : 'pending';
-  const isWarningSent = !isReset && stored?.state.isWarningSent === true;
-  return { ...INITIAL_MONITOR_STATE, status, confirmedStatus: status, statusChangedAt: now, isWarningSent };
+  return {
+    ...INITIAL_MONITOR_STATE,
+    status,
+    confirmedStatus: status,
+    statusChangedAt: now,
+    // Without it, a check that was up while the app was closed would be unverified again.
+    lastKnownAt: stored?.state.lastKnownAt ?? null,
+    isWarningSent: !isReset && stored?.state.isWarningSent === true,
+  };
 }
 
 type Schedule = Pick<CheckProgress, 'expectedAt' | 'dueAt' | 'leaseId'>;
@@ -126,6 +133,7 @@ function applyUpload(
     phaseMs: stored?.phaseMs ?? createPhaseMs(),
     groupId: check.groupId ?? null,
     dependsOnId: check.dependsOn ? getReferencedMonitorId(check.dependsOn) : null,
+    isUnverified: check.isUnverified,
     state,
     currentHour: stored?.currentHour ?? null,
     expectedAt,

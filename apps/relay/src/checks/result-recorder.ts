@@ -16,7 +16,7 @@ const TRANSACTION_CONCURRENCY = 2;
 /** The transactions, the claim and the write of routine results. */
 export const CHECK_CONNECTION_COUNT = TRANSACTION_CONCURRENCY + 2;
 /** A statement costs more CPU time than a check, so routine results are collected for this long. */
-const ROUTINE_BATCH_DELAY_MS = 50;
+const ROUTINE_BATCH_DELAY_MS = 100;
 const LOCK_RETRY_DELAY_MS = 50;
 const MAX_LOCK_ATTEMPT_COUNT = 200;
 
@@ -26,8 +26,11 @@ interface LeasedResult {
   report: CheckReport;
 }
 
-/** Resolves once the result is committed, or discarded because its lease was revoked. */
-export type ResultRecorder = (row: CheckRow, report: CheckReport) => Promise<void>;
+/**
+ * Resolves once the result is committed, or discarded because its lease was revoked. It resolves with false for a
+ * routine result, which makes no alert and no other check due.
+ */
+export type ResultRecorder = (row: CheckRow, report: CheckReport) => Promise<boolean>;
 
 /** Skips locked devices, and returns the others. */
 function storeResults(database: Database, clock: Clock, results: readonly LeasedResult[]): Promise<number[]> {
@@ -65,14 +68,15 @@ export function createResultRecorder(database: Database, clock: Clock): ResultRe
     const update = buildCheckUpdate(row, [report], clock.now());
     if (isRoutineUpdate(update)) {
       const storedKeys = await addRoutineUpdate({ row: update.row, expectedLeaseId: row.leaseId });
-      if (storedKeys.has(serializeCheckKey(row))) return;
+      if (storedKeys.has(serializeCheckKey(row))) return false;
     }
     // Waiting here and not in PostgreSQL keeps a locked device from holding a connection or a batch. A device that
     // stays locked loses the result, and the end of the lease repeats the check.
     for (let attemptCount = 0; attemptCount < MAX_LOCK_ATTEMPT_COUNT; attemptCount += 1) {
-      if ((await addDeviceResult(row.deviceId, { row, report })).includes(row.deviceId)) return;
-      if ((await findCheck(database, row))?.leaseId !== row.leaseId) return;
+      if ((await addDeviceResult(row.deviceId, { row, report })).includes(row.deviceId)) return true;
+      if ((await findCheck(database, row))?.leaseId !== row.leaseId) return false;
       await sleep(LOCK_RETRY_DELAY_MS);
     }
+    return false;
   };
 }

@@ -50,6 +50,7 @@ export interface CheckRow extends CheckKey, CheckProgress {
   phaseMs: number;
   groupId: string | null;
   dependsOnId: string | null;
+  isUnverified: boolean;
   /** When the failure of a dependent or of a group member last asked for an extra check. */
   requestedAt: number | null;
 }

@@ -148,7 +148,7 @@ export async function lockChecks(transaction: Database, keys: readonly CheckKey[
 
 export type RelatedCheck = Omit<
   CheckRow,
-  'type' | 'source' | 'reportMonitorId' | 'encryptedTarget' | 'currentHour'
+  'type' | 'source' | 'reportMonitorId' | 'encryptedTarget' | 'currentHour' | 'isUnverified'
 >;
 
 /** Locks the checks of `deviceIds` that the relay runs or whose failure is held. */

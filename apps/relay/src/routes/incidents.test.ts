@@ -29,6 +29,7 @@ describe('GET /alerts', () => {
       resolvedAt: index + 1,
       updatedAt: index + 1,
       dueAt: null,
+      contactProgress: null,
     }));
     await saveIncidents(database, rows);
 

@@ -22,7 +22,10 @@ export interface CheckRunner {
   addressPolicy: AddressPolicy;
   /** Runs one check within the relay's limits, and stores nothing. It never rejects. */
   probeTarget: (target: CheckTarget, deviceId: number) => Promise<CheckReport>;
-  /** Runs one batch of due checks, stores each result as it arrives, and returns their count. */
+  /**
+   * Runs one batch of due checks, and stores each result as it arrives. Returns their count when the batch was full or
+   * may have made an alert or another check due, and otherwise 0.
+   */
   runDueChecks(): Promise<number>;
   /** Also confirms a first failure. Returns the stored row, or undefined unless the relay runs the check. */
   runCheckNow(key: CheckKey): Promise<CheckRow | undefined>;

@@ -15,6 +15,7 @@ export async function createCheckTables(database: Kysely<unknown>): Promise<void
       phase_ms bigint NOT NULL,
       group_id text,
       depends_on_id text,
+      is_unverified boolean NOT NULL DEFAULT false,
       state jsonb NOT NULL,
       current_hour jsonb,
       expected_at bigint,
