@@ -44,9 +44,10 @@ export function createMonitorDay(monitorId: string, day: number): MonitorDay {
   return { id: getMonitorDayId(monitorId, day), monitorId, day, ...ZERO_TOTALS };
 }
 
+/** `added` can be negative, for time that a worse status has replaced. No sum is. */
 export function addTotals<T extends Totals>(totals: T, added: Totals): T {
   const sum = { ...totals };
-  for (const name of TOTAL_NAMES) (sum as Totals)[name] += added[name];
+  for (const name of TOTAL_NAMES) (sum as Totals)[name] = Math.max(0, totals[name] + added[name]);
   return sum;
 }
 

@@ -112,8 +112,9 @@ export const migrations = schemaMigrations({
         addTableColumns(groupsTable, ['dependsOnMonitorId']),
         addTableColumns(incidentsTable, ['closeReason', 'causeIncidentId', 'suppressedUntil', 'flapState']),
         createTable(buildTableSpec(monitorDaysTable)),
-        addTableColumns(incidentsTable, ['failedAt', 'unobservedMs']),
         // `addColumns` rewrites every row, once for each column, which would delay the launch.
+        unsafeExecuteSql('alter table "incidents" add "failedAt";'),
+        unsafeExecuteSql('alter table "incidents" add "unobservedMs" default 0;'),
         unsafeExecuteSql('alter table "hourly_aggregates" add "readingSum" default 0;'),
         unsafeExecuteSql('alter table "hourly_aggregates" add "readingCount" default 0;'),
         unsafeExecuteSql('alter table "hourly_aggregates" add "periods";'),
