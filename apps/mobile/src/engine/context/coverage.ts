@@ -4,7 +4,7 @@ import type { Integration } from '@uptime/core/monitors/integration';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { getAbsence } from '@uptime/core/monitors/monitor-config';
 
-const UNCHECKED_CAUSES: readonly (ResultCause | null)[] = ['relay_refused', 'secret_missing', 'keychain_unreadable'];
+const UNCHECKED_CAUSES: readonly (ResultCause | null)[] = ['relay_refused', 'secret_missing'];
 
 export interface Coverage {
   /** The monitors that alert with the app closed. */

@@ -17,7 +17,9 @@ export async function buildMovedIncidentChanges(
     updates.filter(({ closeReason }) => closeReason === 'moved').map(({ monitor }) => monitor.id),
   );
   if (movedIds.size === 0) return [];
-  const incidents = (await queryUnresolvedIncidents(database).fetch()).filter(({ owner }) => owner === 'relay');
+  const incidents = (await queryUnresolvedIncidents(database).fetch()).filter(
+    ({ owner }) => owner === 'relay',
+  );
 
   function hasOnlyMovedMembers(incident: PhoneIncident): boolean {
     const members = getMemberIncidents(incident, incidents);

@@ -89,7 +89,7 @@ function buildResetUpdate(
     transition: 'close',
     closeReason: getCloseReason(monitor, resetMonitor),
     periods: isRecordedByRelay ? [] : getUnaggregatedPeriods(monitor, context, now),
-    results: buildStopResults(resetMonitor, now),
+    results: isMonitorActive(monitor) ? buildStopResults(resetMonitor, now) : [],
   };
 }
 

@@ -11,10 +11,8 @@ import { buildScriptCheckConfig } from '@uptime/host/reports/script-checks';
 
 import { queryReportMonitors, queryServerState } from '../../database/tables/server-states';
 import { querySetting } from '../../database/tables/settings';
-import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
 import { RELAY_CAPABILITIES_SETTING } from '../context/relay-status';
-import { recordKeychainFailure } from '../delivery/app-failures';
 import { readUnmaskedTarget, type UnmaskedTarget } from '../secrets/http-secrets';
 import { buildScriptCheck } from '../servers/desired-script';
 
@@ -37,31 +35,22 @@ const MISSING_SECRETS_REFUSAL = buildUnknownReport(
   'Needs sign-in',
   'The saved credentials and headers are missing. Edit the monitor to enter them again',
 );
-const KEYCHAIN_REFUSAL = buildUnknownReport(
-  'keychain_unreadable',
-  'Keychain error',
-  'This phone’s keychain could not be read',
-);
 
-/** Passes the monitor's target, with its secrets, to `buildSource`. */
+/**
+ * Passes the monitor's target, with its secrets, to `buildSource`. A `KeychainError` stops the whole upload, because
+ * one that omitted the check would remove it from the relay.
+ */
 async function readSource(
   services: Services,
   monitor: Monitor,
   buildSource: (target: UnmaskedTarget<Monitor['config']>) => SourceResult | null,
 ): Promise<SourceResult | null> {
-  try {
-    const target = await readUnmaskedTarget(services, monitor.id, monitor.config);
-    const { config, httpSecrets } = target;
-    if (config.type === 'http' && isUrlMasked(config.url)) return { refusal: MISSING_URL_REPORT };
-    if (config.type === 'http' && config.hasSecrets && httpSecrets === null)
-      return { refusal: MISSING_SECRETS_REFUSAL };
-    return buildSource(target);
-  } catch (error) {
-    // An entry can stay undecryptable on Android, and must not stop the upload of every other monitor.
-    if (!(error instanceof KeychainError)) throw error;
-    await recordKeychainFailure(services, 'credentials_keychain', error.key);
-    return { refusal: KEYCHAIN_REFUSAL };
-  }
+  const target = await readUnmaskedTarget(services, monitor.id, monitor.config);
+  const { config, httpSecrets } = target;
+  if (config.type === 'http' && isUrlMasked(config.url)) return { refusal: MISSING_URL_REPORT };
+  if (config.type === 'http' && config.hasSecrets && httpSecrets === null)
+    return { refusal: MISSING_SECRETS_REFUSAL };
+  return buildSource(target);
 }
 
 async function loadRelaySource(

@@ -20,7 +20,11 @@ async function requestCapabilities(services: Services): Promise<Capabilities> {
 /** Asks once after each registration, and once in each hour. Rejects with `RelayError`. */
 export async function downloadCapabilities(services: Services): Promise<void> {
   const { database, clock } = services;
-  await sendIfChanged(services, 'capabilities', { hourStartAt: getBucketStart(clock.now(), HOUR_MS) }, async () =>
-    applyChanges(database, [putSetting(RELAY_CAPABILITIES_SETTING, await requestCapabilities(services))]),
+  await sendIfChanged(
+    services,
+    'capabilities',
+    { hourStartAt: getBucketStart(clock.now(), HOUR_MS) },
+    async () =>
+      applyChanges(database, [putSetting(RELAY_CAPABILITIES_SETTING, await requestCapabilities(services))]),
   );
 }

@@ -67,9 +67,10 @@ it('transfers before the first upload', async () => {
 
   await syncWithRelay(newPhone);
 
-  expect(newPhone.requestLog.slice(0, 3)).toEqual([
+  expect(newPhone.requestLog.slice(0, 4)).toEqual([
     'POST /register',
     'POST /device/transfer',
+    'GET /capabilities',
     'PUT /monitors',
   ]);
 });

@@ -3,7 +3,12 @@ import { HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import { buildHttpConfig } from '@uptime/dev/builders';
 import { PRIVATE_SAMPLE_HOST } from '@uptime/dev/relay/sample-network';
 import { listPushTitles } from '@uptime/test/support/relay/start-test-relay';
-import { listRelayCheckIds, startEmptyCheckFixture, startRelayCheckFixture, syncChecks } from '@uptime/test/support/relay-checks';
+import {
+  listRelayCheckIds,
+  startEmptyCheckFixture,
+  startRelayCheckFixture,
+  syncChecks,
+} from '@uptime/test/support/relay-checks';
 import { fetchOnlyIncident } from '@uptime/test/support/relay-services';
 import { fetchMonitor, getDeliveredTitles } from '@uptime/test/support/seed';
 
@@ -24,14 +29,19 @@ const OFFLINE = { isConnected: false, wifi: null };
 const CHECKS_DISABLED = { environment: { RELAY_CHECKS_ENABLED: 'false' } };
 
 async function fetchDisplayStatus(services: Services): Promise<string> {
-  return getDisplayStatus(await fetchMonitor(services), await loadStatusContext(services), services.clock.now());
+  return getDisplayStatus(
+    await fetchMonitor(services),
+    await loadStatusContext(services),
+    services.clock.now(),
+  );
 }
 
 /** A relay of version 1.0 has no `/capabilities` route. */
 function removeCapabilitiesRoute(services: Services): void {
   const { httpClient } = services;
   services.httpClient = {
-    sendRequest: (request) => httpClient.sendRequest({ ...request, url: request.url.replace('/capabilities', '/missing') }),
+    sendRequest: (request) =>
+      httpClient.sendRequest({ ...request, url: request.url.replace('/capabilities', '/missing') }),
   };
 }
 
@@ -68,7 +78,19 @@ describe('status', () => {
     await syncWithRelay(services);
     await publishChanges(services);
 
-    expect(services.widgets.timelines.at(-1)?.current.rows).toMatchObject([{ name: 'Storefront', status: 'down' }]);
+    expect(services.widgets.timelines.at(-1)?.current.rows).toMatchObject([
+      { name: 'Storefront', status: 'down' },
+    ]);
+  });
+
+  it('starts the Live Activity by a push', async () => {
+    const { services, relay, changeStatus } = await startRelayCheckFixture();
+    services.liveActivities.issueTokens({ pushToStartToken: 'start' });
+    await uploadPendingChanges(services);
+
+    await changeStatus(500);
+
+    expect(relay.apns.liveActivityPushes).toMatchObject([{ token: 'start' }]);
   });
 
   it('is stale once a check is due while syncs fail', async () => {
@@ -149,7 +171,10 @@ describe('capabilities', () => {
   it('are those of the relay', async () => {
     const { services } = await startEmptyCheckFixture(CHECKS_DISABLED);
 
-    expect(await querySetting(services.database, RELAY_CAPABILITIES_SETTING).fetch()).toMatchObject({ relayChecks: false, contacts: true });
+    expect(await querySetting(services.database, RELAY_CAPABILITIES_SETTING).fetch()).toMatchObject({
+      relayChecks: false,
+      contacts: true,
+    });
   });
 
   it('are none for a relay without the route, which stays connected', async () => {
@@ -171,7 +196,9 @@ describe('capabilities', () => {
 
     await syncWithRelay(services);
 
-    expect((await querySetting(services.database, RELAY_CAPABILITIES_SETTING).fetch()).relayChecks).toBe(true);
+    expect((await querySetting(services.database, RELAY_CAPABILITIES_SETTING).fetch()).relayChecks).toBe(
+      true,
+    );
   });
 });
 
@@ -249,7 +276,9 @@ describe('checks on request', () => {
   it('give the relay’s reason for a refused test', async () => {
     const { services } = await startEmptyCheckFixture();
 
-    const report = await testOnRelay(services, { config: buildHttpConfig({ url: `https://${PRIVATE_SAMPLE_HOST}/` }) });
+    const report = await testOnRelay(services, {
+      config: buildHttpConfig({ url: `https://${PRIVATE_SAMPLE_HOST}/` }),
+    });
 
     expect(report).toMatchObject({ outcome: 'unknown', detail: expect.stringMatching(/private/) as string });
   });
@@ -258,6 +287,8 @@ describe('checks on request', () => {
     const { services } = await startRelayCheckFixture();
     services.networkInfo.setNetworkState(OFFLINE);
 
-    await expect(runRelayChecks(services, ['storefront'])).rejects.toThrow('The alert relay can’t be reached');
+    await expect(runRelayChecks(services, ['storefront'])).rejects.toThrow(
+      'The alert relay can’t be reached',
+    );
   });
 });

@@ -1,0 +1,70 @@
+import { sumLengths } from '@uptime/core/history/status-period';
+import { RELAY_LOCATION } from '@uptime/core/monitors/check-location';
+import type { CheckResult, Outcome } from '@uptime/core/monitors/check-result';
+import type { CheckHistory } from '@uptime/core/relay/checks';
+import { getBucketStart, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
+import { buildCheckResult, buildMonitor, START_AT } from '@uptime/dev/builders';
+import fc from 'fast-check';
+
+import { buildCheckHistoryUpdate } from './check-updates';
+
+const CHECK_INTERVAL_MS = 25 * MINUTE_MS;
+
+/** Returns the relay's answer from `since` while it has `results`. */
+function buildHistory(results: readonly CheckResult[], since: number): CheckHistory {
+  const changes = results.filter(({ outcome }, index) => outcome !== results[index - 1]?.outcome);
+  const heldCount = changes.filter(({ checkedAt }) => checkedAt <= since).length;
+  const hourStarts = new Set(results.map(({ checkedAt }) => getBucketStart(checkedAt, HOUR_MS)));
+  return {
+    id: 'storefront',
+    until: results.at(-1)?.checkedAt ?? since,
+    statusChanges: changes
+      .slice(Math.max(0, heldCount - 1))
+      .map(({ checkedAt, ...report }) => ({ ...report, changedAt: checkedAt })),
+    hours: [...hourStarts]
+      .filter((startAt) => startAt >= getBucketStart(since, HOUR_MS))
+      .map((startAt) => {
+        const latencyCount = results.filter(
+          ({ checkedAt }) => getBucketStart(checkedAt, HOUR_MS) === startAt,
+        ).length;
+        return { startAt, latencyCount, latencySumMs: 10 * latencyCount };
+      }),
+  };
+}
+
+/** Downloads after each of `resultCounts`, and sums what the updates add. */
+function sumDownloads(results: readonly CheckResult[], resultCounts: readonly number[]): object {
+  let monitor = buildMonitor({ checkLocation: RELAY_LOCATION });
+  const updates = resultCounts.map((count) => {
+    const history = buildHistory(results.slice(0, count), monitor.historyCursor?.since ?? 0);
+    const update = buildCheckHistoryUpdate(monitor, history, []);
+    ({ monitor } = update);
+    return update;
+  });
+  const periods = updates.flatMap((update) => update.periods);
+  return {
+    observedMs: sumLengths(periods),
+    downMs: sumLengths(periods.filter(({ status }) => status === 'down')),
+    changes: updates.flatMap((update) => update.results),
+    latencyCount: updates
+      .flatMap(({ measurements = [] }) => measurements)
+      .reduce((sum, { latencyCount = 0 }) => sum + latencyCount, 0),
+  };
+}
+
+it('adds the same history whenever, and however often, it is downloaded', () => {
+  const outcomesArbitrary = fc.array(fc.constantFrom<Outcome>('up', 'degraded', 'down', 'unknown'), {
+    maxLength: 30,
+  });
+  fc.assert(
+    fc.property(outcomesArbitrary, fc.array(fc.nat(30)), (outcomes, resultCounts) => {
+      const results = outcomes.map((outcome, index) =>
+        buildCheckResult({ outcome, checkedAt: START_AT + index * CHECK_INTERVAL_MS }),
+      );
+      const sortedCounts = [...resultCounts, 30].sort((first, second) => first - second);
+
+      expect(sumDownloads(results, sortedCounts)).toEqual(sumDownloads(results, [30]));
+    }),
+    { seed: 1 },
+  );
+});

@@ -1,0 +1,71 @@
+import { PHONE_LOCATION, RELAY_LOCATION } from '@uptime/core/monitors/check-location';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { buildHttpConfig, buildMonitor, buildMonitorState } from '@uptime/dev/builders';
+
+import { type CoverageReview, type RelayState, reviewCoverage } from './review-coverage';
+
+const ROUTER = buildMonitor({
+  id: 'router',
+  name: 'Router',
+  config: buildHttpConfig({ url: 'http://192.168.1.1/' }),
+});
+
+function reviewMonitors(monitors: Monitor[], relayState: Partial<RelayState> = {}): CoverageReview {
+  return reviewCoverage(
+    { monitors, groups: [], integrations: [] },
+    { hasRelayChecks: true, refusedMoves: {}, ...relayState },
+  );
+}
+
+function listReasons({ unmovable }: CoverageReview): string[] {
+  return unmovable.map(({ reason }) => reason);
+}
+
+it.each<[string, Partial<Monitor>, number[]]>([
+  ['a phone check', {}, [0, 1]],
+  ['a relay check', { checkLocation: RELAY_LOCATION }, [1, 0]],
+  ['a pending move', { checkLocation: RELAY_LOCATION, previousCheckLocation: PHONE_LOCATION }, [0, 1]],
+  [
+    'a refused check',
+    { checkLocation: RELAY_LOCATION, state: buildMonitorState({ cause: 'relay_refused' }) },
+    [0, 1],
+  ],
+  ['a paused monitor', { isPaused: true }, [0, 0]],
+])('counts %s as watched or uncovered', (_description, fields, expectedCounts) => {
+  const { watchedCount, uncoveredCount } = reviewMonitors([buildMonitor(fields)]);
+
+  expect([watchedCount, uncoveredCount]).toEqual(expectedCounts);
+});
+
+it('keeps a whole chain on the phone when its root cannot move', () => {
+  const review = reviewMonitors([
+    ROUTER,
+    buildMonitor({ id: 'api', name: 'API', dependsOnMonitorId: 'storefront' }),
+    buildMonitor({ dependsOnMonitorId: 'router' }),
+  ]);
+
+  expect(listReasons(review)).toEqual([
+    'Depends on Storefront, which only this phone checks',
+    'The relay can’t reach a private address',
+    'Depends on Router, which only this phone checks',
+  ]);
+});
+
+it('offers a monitor together with its dependency', () => {
+  const review = reviewMonitors([
+    buildMonitor(),
+    buildMonitor({ id: 'api', name: 'API', dependsOnMonitorId: 'storefront' }),
+  ]);
+
+  expect(review.movable.map(({ id }) => id)).toEqual(['api', 'storefront']);
+});
+
+it('gives the relay’s reason for a move that it has refused', () => {
+  const review = reviewMonitors([buildMonitor()], { refusedMoves: { storefront: 'This host is blocked' } });
+
+  expect(listReasons(review)).toEqual(['This host is blocked']);
+});
+
+it('offers no move while the relay runs no checks', () => {
+  expect(reviewMonitors([buildMonitor()], { hasRelayChecks: false }).movable).toEqual([]);
+});
