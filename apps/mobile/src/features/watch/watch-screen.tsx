@@ -147,15 +147,19 @@ function WatchForm({ server, plan, monitors }: WatchFormProps): ReactNode {
     return (script ?? buildFirstScript(services, server.id, createToken())).maskedText;
   }
 
-  const footer = report && (
+  const footer = (
     <View style={styles.footer}>
       {errorMessage !== null && (
         <Banner tone="down" icon={CircleAlert} title="No monitors were added" message={errorMessage} />
       )}
-      {isOverLimit && <LimitBanner remainingCount={remainingCount} addedCount={addedCount} />}
+      {report && isOverLimit && <LimitBanner remainingCount={remainingCount} addedCount={addedCount} />}
       <Button
-        label={addedCount === 0 ? 'Add monitors' : `Add ${formatCount(addedCount, 'monitor')}`}
-        isDisabled={addedCount === 0 || isOverLimit}
+        label={
+          report === undefined || addedCount === 0
+            ? 'Add monitors'
+            : `Add ${formatCount(addedCount, 'monitor')}`
+        }
+        isDisabled={report === undefined || addedCount === 0 || isOverLimit}
         isLoading={watchAction.isRunning}
         onPress={isWatched || watchAction.isRunning ? watchAction.run : () => setOpenSheet('consent')}
       />

@@ -6,6 +6,7 @@ import type { SshClient } from '@uptime/ssh/shared/types';
 import type { Services } from '../../../services/services';
 import type { ConnectionFailure } from './connection-failure';
 import { getServerConnection } from './server-connection';
+import { fetchServer } from './stored-server';
 
 export class NotConnectedError extends UserFacingError {
   /** Null when the sign-in needs an answer from the user. */
@@ -35,6 +36,8 @@ export async function runWithoutPrompt<T>(
   serverId: string,
   task: (client: SshClient) => Promise<T>,
 ): Promise<T> {
+  if ((await fetchServer(services, serverId)).isLocked)
+    throw new UserFacingError('That server is locked on the free plan.');
   const connection = getServerConnection(services, serverId);
   let unsubscribe: (() => void) | undefined;
   const connected = new Promise<SshClient>((resolve, reject) => {

@@ -2,7 +2,6 @@ import { isScriptOutdated, type ServerState } from '@uptime/core/servers/server-
 import { UserFacingError } from '@uptime/core/user-error';
 
 import { queryServerStates } from '../../../database/tables/server-states';
-import { queryServer } from '../../../database/tables/servers';
 import type { Services } from '../../../services/services';
 import { syncReportScript } from './report-script';
 import { NotConnectedError, runWithoutPrompt } from './run-without-prompt';
@@ -26,7 +25,6 @@ export function startScriptUpdater(services: Services): () => void {
 
   async function updateScript(serverId: string): Promise<void> {
     try {
-      if ((await queryServer(database, serverId).fetch())?.isLocked !== false) return;
       await runWithoutPrompt(services, serverId, (client) => syncReportScript(services, serverId, client));
     } catch (error) {
       if (isNetworkFailure(error)) unreachableIds.add(serverId);

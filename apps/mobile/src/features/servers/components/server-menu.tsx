@@ -43,7 +43,12 @@ export function ServerMenu({ server }: { server: Server }): ReactNode {
   });
   return (
     <>
-      <IconButton icon={Ellipsis} label="Server options" onPress={() => setOpenSheet('menu')} />
+      <IconButton
+        icon={Ellipsis}
+        label="Server options"
+        isLoading={deleteAction.isRunning}
+        onPress={() => setOpenSheet('menu')}
+      />
       <MenuSheet
         title={server.name}
         isVisible={openSheet === 'menu'}

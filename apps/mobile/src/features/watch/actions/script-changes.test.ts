@@ -171,6 +171,7 @@ describe('the script', () => {
 
   it('is written by the updater after a change', async () => {
     const { services, fakeHost } = await startWatchedFixture();
+    services.appLifecycle.setInForeground(true);
     addCleanup(startScriptUpdater(services));
 
     await addCheck(services);
