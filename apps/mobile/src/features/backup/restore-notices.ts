@@ -2,7 +2,7 @@ import type { Plan } from '@uptime/core/entitlements';
 import type { Configuration } from '@uptime/core/export/export-format';
 import { isOwnMonitor } from '@uptime/core/monitors/monitor';
 import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
-import { formatCount } from '@uptime/core/text';
+import { formatCount, formatNameList } from '@uptime/core/text';
 import { isUrlMasked } from '@uptime/core/url-secrets';
 import type { LucideIcon } from 'lucide-react-native';
 import BellOff from 'lucide-react-native/icons/bell-off';
@@ -20,6 +20,8 @@ import Smartphone from 'lucide-react-native/icons/smartphone';
 import { describeLockedItems } from '../../engine/plan/limited-items';
 import { prepareRestore } from './actions/prepare-restore';
 import type { RestoreSource } from './actions/read-restore-file';
+import { findReportMonitor } from '@uptime/core/monitors/server-monitors';
+import Server from 'lucide-react-native/icons/server';
 
 export const OMITTED_DATA_TEXT =
   'Check results that changed no status, your plan, widget choices and the switches in Settings.';
@@ -55,6 +57,14 @@ function countIncompleteUrls({ content, secretEntries }: RestoreSource): number 
   ).length;
 }
 
+/** Without its saved server, the app can no longer remove a report script. */
+function listAbandonedServerNames(content: Configuration, stored: Configuration): string[] {
+  return stored.servers
+    .filter(({ id }) => findReportMonitor(stored.monitors, id) !== undefined)
+    .filter(({ id }) => !content.servers.some((server) => server.id === id))
+    .map(({ name }) => name);
+}
+
 /** Lists what a restore of `source` does besides replacing the data. */
 export function buildRestoreNotices(
   source: RestoreSource,
@@ -75,7 +85,13 @@ export function buildRestoreNotices(
     ...content,
     monitors: content.monitors.filter(isOwnMonitor),
   });
+  const abandonedServerNames = listAbandonedServerNames(content, stored);
   return [
+    abandonedServerNames.length > 0 && {
+      icon: Server,
+      title: `The report script stays on ${formatNameList(abandonedServerNames)}`,
+      message: 'The file lacks that server. To remove the script, stop watching it before you restore.',
+    },
     isBackup && {
       icon: Smartphone,
       title: 'Alerts move to this phone',
