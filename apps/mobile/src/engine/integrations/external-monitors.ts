@@ -59,6 +59,7 @@ export function createExternalMonitor(
     checkLocation: PHONE_LOCATION,
     previousCheckLocation: null,
     historyCursor: null,
+    isUnverified: false,
     allowedNetworks: null,
     isPaused: false,
     mutedUntil: null,
