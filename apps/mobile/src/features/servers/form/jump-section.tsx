@@ -68,7 +68,7 @@ export function JumpSection(): ReactNode {
     hostsField.value.length > 0
       ? matchJumpHosts(servers, hostsField.value)
       : { jumpServerId: idField.value, missingHost: null };
-  const selectedName = missingHost?.host ?? servers.find(({ id }) => id === jumpServerId)?.name;
+  const selectedName = missingHost ? 'Not saved' : servers.find(({ id }) => id === jumpServerId)?.name;
   const isSelected = (id: string | null): boolean => missingHost === null && id === jumpServerId;
 
   function selectServer(id: string | null): void {
