@@ -17,12 +17,6 @@ import { DAY_MS } from '@uptime/core/time';
 import { LOOPBACK_HOST } from './loopback-server';
 
 const ALGORITHM = { name: 'ECDSA', namedCurve: 'P-256', hash: 'SHA-256' };
-const RSA_ALGORITHM = {
-  name: 'RSASSA-PKCS1-v1_5',
-  modulusLength: 2048,
-  publicExponent: Uint8Array.of(1, 0, 1),
-  hash: 'SHA-256',
-};
 const crypto = webcrypto as Crypto;
 
 export interface GeneratedCertificate {
@@ -45,8 +39,6 @@ export interface CertificateOptions {
   /** Defaults to ten years from now. Node verifies a chain against the real clock. */
   expiresAt?: number;
   isAuthority?: boolean;
-  /** Needs an `issuer`. The default is a P-256 key. */
-  hasRsaKey?: boolean;
 }
 
 export async function generateCertificate({
@@ -56,13 +48,8 @@ export async function generateCertificate({
   validFrom = Date.UTC(2000, 0, 1),
   expiresAt = Date.now() + 3650 * DAY_MS,
   isAuthority = false,
-  hasRsaKey = false,
 }: CertificateOptions = {}): Promise<GeneratedCertificate> {
-  const { publicKey, privateKey } = await crypto.subtle.generateKey(
-    hasRsaKey ? RSA_ALGORITHM : ALGORITHM,
-    true,
-    ['sign', 'verify'],
-  );
+  const { publicKey, privateKey } = await crypto.subtle.generateKey(ALGORITHM, true, ['sign', 'verify']);
   const extensions: Extension[] = [new BasicConstraintsExtension(isAuthority)];
   if (hosts.length > 0) {
     extensions.push(

@@ -1,27 +1,32 @@
 import { X509Certificate } from 'node:crypto';
-import tls from 'node:tls';
+import tls, { type DetailedPeerCertificate, type PeerCertificate } from 'node:tls';
 
-import { NetworkError } from '@uptime/core/network';
+import type { ValidityPeriod } from '@uptime/core/network';
 
 import type { NodeNetworkOptions } from './address-policy';
 
 export interface TrustStore {
   secureContext: tls.SecureContext;
-  rootsBySubject: Map<string, X509Certificate[]>;
+  /** By the JSON of their subject. Of two with the same, it has the one that expires later. */
+  rootsBySubject: Map<string, PeerCertificate>;
 }
 
 const NO_CERTIFICATES: string[] = [];
 const trustStores = new WeakMap<string[], TrustStore>();
 
+export function readValidity(certificate: PeerCertificate): ValidityPeriod {
+  return { validFrom: Date.parse(certificate.valid_from), expiresAt: Date.parse(certificate.valid_to) };
+}
+
 function createTrustStore(trustedCertificates: string[]): TrustStore {
   const ca = [...tls.rootCertificates, ...trustedCertificates];
-  const rootsBySubject = new Map<string, X509Certificate[]>();
-  for (const root of ca.map((pem) => new X509Certificate(pem)))
-    rootsBySubject.set(root.subject, [...(rootsBySubject.get(root.subject) ?? []), root]);
-  // Without `ca`, Node also trusts NODE_EXTRA_CA_CERTS.
+  const roots = ca
+    .map((pem) => new X509Certificate(pem).toLegacyObject())
+    .sort((first, second) => readValidity(first).expiresAt - readValidity(second).expiresAt);
   return {
+    // Without `ca`, Node also trusts NODE_EXTRA_CA_CERTS.
     secureContext: tls.createSecureContext(trustedCertificates.length > 0 ? { ca } : {}),
-    rootsBySubject,
+    rootsBySubject: new Map(roots.map((root) => [JSON.stringify(root.subject), root])),
   };
 }
 
@@ -32,42 +37,21 @@ export function getTrustStore({ trustedCertificates = NO_CERTIFICATES }: NodeNet
   return trustStore;
 }
 
-/** Of two certificates for one issuer, clients keep working with the one that expires later. */
-function findIssuer(
-  certificate: X509Certificate,
-  candidates: readonly X509Certificate[],
-): X509Certificate | undefined {
-  return candidates
-    .filter((candidate) => certificate.checkIssued(candidate))
-    .sort((first, second) => Date.parse(second.validTo) - Date.parse(first.validTo))[0];
-}
-
 /**
- * Returns the leaf and, when `socket` is authorized, the rest of the validated path. Node exposes only what the
- * server sent, which can include unused and cross-signed certificates, so this prefers a trusted root as OpenSSL
- * does. Call it once for each socket, because Node 20 consumes the chain.
+ * Returns the rest of the validated path of a trusted `leaf`. Node links whatever the server sent, which can continue
+ * with cross-signed certificates, so this stops at the first trusted root as OpenSSL does.
  */
-export function readCertificatePath(
-  socket: tls.TLSSocket,
-  options: NodeNetworkOptions,
-): { leaf: X509Certificate; issuers: X509Certificate[] } {
-  const leaf = socket.getPeerX509Certificate();
-  if (leaf === undefined) throw new NetworkError('tls_failure', 'The server sent no certificate');
-  if (!socket.authorized) return { leaf, issuers: [] };
-
-  const unusedCertificates = new Set<X509Certificate>();
-  for (let sent = leaf.issuerCertificate; sent !== undefined; sent = sent.issuerCertificate)
-    unusedCertificates.add(sent);
-
+export function listIssuers(leaf: DetailedPeerCertificate, options: NodeNetworkOptions): PeerCertificate[] {
   const { rootsBySubject } = getTrustStore(options);
-  const issuers: X509Certificate[] = [];
-  for (let certificate = leaf; ;) {
-    const root = findIssuer(certificate, rootsBySubject.get(certificate.issuer) ?? []);
-    if (root !== undefined) return { leaf, issuers: [...issuers, root] };
-    const issuer = findIssuer(certificate, [...unusedCertificates]);
-    if (issuer === undefined) return { leaf, issuers };
-    unusedCertificates.delete(issuer);
-    issuers.push(issuer);
-    certificate = issuer;
+  const path: PeerCertificate[] = [];
+  let certificate: DetailedPeerCertificate | undefined = leaf;
+  // A self-signed certificate is its own issuer.
+  while (certificate !== undefined && !path.includes(certificate)) {
+    path.push(certificate);
+    const root = rootsBySubject.get(JSON.stringify(certificate.issuer));
+    if (root !== undefined) path.push(root);
+    certificate = root === undefined ? certificate.issuerCertificate : undefined;
   }
+  // OpenSSL has validated the path, so it used a newer copy of an issuer that has expired.
+  return path.slice(1).filter((issuer) => readValidity(issuer).expiresAt > Date.now());
 }

@@ -1,8 +1,8 @@
-import { createHash, type X509Certificate } from 'node:crypto';
+import { createHash } from 'node:crypto';
 import http from 'node:http';
 import type { Socket } from 'node:net';
 import type { Readable } from 'node:stream';
-import { checkServerIdentity, type PeerCertificate, type TLSSocket } from 'node:tls';
+import { checkServerIdentity } from 'node:tls';
 import { constants, createGunzip } from 'node:zlib';
 
 import { getUrlEndpoint } from '@uptime/core/endpoint';
@@ -18,31 +18,25 @@ import {
 import { runWithTimeout } from '@uptime/core/timeout';
 
 import type { NodeNetworkOptions } from './address-policy';
-import { readCertificatePath } from './certificate-path';
-import { connectTcp, connectTls, convertNodeError } from './sockets';
+import { readValidity } from './certificate-path';
+import { connectTcp, connectTls, convertNodeError, type TlsConnection } from './sockets';
 
 /** Browsers accept far more than Node's 16 KB, and sign-in pages use it for cookies. */
 const MAX_HEADER_BYTES = 128 * 1024;
 
-function readValidity({ validFrom, validTo }: X509Certificate): ValidityPeriod {
-  return { validFrom: Date.parse(validFrom), expiresAt: Date.parse(validTo) };
-}
-
 /** Returns the validity of the certificate that expires first. */
 function verifyCertificate(
-  socket: TLSSocket,
+  { socket, leaf, issuers }: TlsConnection,
   host: string,
   pinnedFingerprint: string | undefined,
-  options: NodeNetworkOptions,
 ): ValidityPeriod {
-  const { leaf, issuers } = readCertificatePath(socket, options);
   if (pinnedFingerprint !== undefined) {
     const fingerprint = createHash('sha256').update(leaf.raw).digest('hex');
     if (fingerprint !== pinnedFingerprint) throw new NetworkError('certificate_mismatch');
     return readValidity(leaf);
   }
   // Node falls back to the common name, which iOS and Android ignore.
-  const identity = { subject: { CN: '' }, subjectaltname: leaf.subjectAltName } as PeerCertificate;
+  const identity = { ...leaf, subject: { ...leaf.subject, CN: '' } };
   const error = socket.authorized ? checkServerIdentity(host, identity) : socket.authorizationError;
   if (error) throw new NetworkError('tls_failure', String(error));
   return findEarliestExpiry(readValidity(leaf), issuers.map(readValidity));
@@ -56,10 +50,10 @@ async function openConnection(
   const endpoint = getUrlEndpoint(request.url);
   if (new URL(request.url).protocol === 'http:')
     return { socket: await connectTcp(endpoint, options, signal) };
-  const socket = await connectTls(endpoint, options, signal);
+  const connection = await connectTls(endpoint, options, signal);
   return {
-    socket,
-    certificate: verifyCertificate(socket, endpoint.host, request.pinnedFingerprint, options),
+    socket: connection.socket,
+    certificate: verifyCertificate(connection, endpoint.host, request.pinnedFingerprint),
   };
 }
 

@@ -7,7 +7,6 @@ import { type DatagramRequest, NetworkError, type NetworkProbe } from '@uptime/c
 import { runWithTimeout } from '@uptime/core/timeout';
 
 import type { NodeNetworkOptions } from './address-policy';
-import { readCertificatePath } from './certificate-path';
 import { createNodeHttpClient } from './http-client';
 import { connectTcp, connectTls, convertNodeError } from './sockets';
 import { createNodeTcpConnector } from './tcp-connector';
@@ -70,9 +69,8 @@ export function createNodeNetworkProbe(options: NodeNetworkOptions): NetworkProb
     inspectTls: (target) =>
       runWithTimeout(target, async (signal) => {
         const startedAt = performance.now();
-        const socket = await connectTls(target, options, signal);
+        const { socket, leaf, issuers } = await connectTls(target, options, signal);
         const latencyMs = performance.now() - startedAt;
-        const { leaf, issuers } = readCertificatePath(socket, options);
         return {
           certificate: new Uint8Array(leaf.raw),
           issuerCertificates: issuers.map(({ raw }) => new Uint8Array(raw)),

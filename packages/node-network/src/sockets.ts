@@ -5,7 +5,7 @@ import type { Endpoint } from '@uptime/core/endpoint';
 import { NetworkError, type NetworkErrorCode, type StartTlsStep, type TlsTarget } from '@uptime/core/network';
 
 import type { NodeNetworkOptions } from './address-policy';
-import { getTrustStore } from './certificate-path';
+import { getTrustStore, listIssuers } from './certificate-path';
 import { negotiateStartTls } from './start-tls';
 
 const CODES_BY_ERRNO: Record<string, NetworkErrorCode> = {
@@ -87,6 +87,13 @@ async function connectForStartTls(
   return socket;
 }
 
+export interface TlsConnection {
+  socket: tls.TLSSocket;
+  leaf: tls.PeerCertificate;
+  /** The rest of the validated path. Empty unless `socket.authorized`. */
+  issuers: tls.PeerCertificate[];
+}
+
 /**
  * Completes the handshake with any certificate, so the caller must verify it before writing.
  * `authorized` reflects the chain and not the host name. The socket is destroyed when `signal` aborts.
@@ -95,16 +102,20 @@ export async function connectTls(
   target: Omit<TlsTarget, 'timeoutMs'>,
   options: NodeNetworkOptions,
   signal: AbortSignal,
-): Promise<tls.TLSSocket> {
+): Promise<TlsConnection> {
   const { serverName = target.host, startTlsSteps = [] } = target;
   const plainSocket =
     startTlsSteps.length > 0 ? await connectForStartTls(target, startTlsSteps, options, signal) : null;
+  let trustedLeaf: tls.DetailedPeerCertificate | undefined;
   const socket = tls.connect({
     ...(plainSocket ? { socket: plainSocket } : await buildConnectOptions(target, options, signal)),
     servername: net.isIP(serverName) ? undefined : serverName,
     secureContext: getTrustStore(options).secureContext,
     rejectUnauthorized: false,
-    checkServerIdentity: () => undefined,
+    // Node has already read a trusted chain for this callback. `getPeerX509Certificate` would leak its issuers.
+    checkServerIdentity: (_host, leaf) => void (trustedLeaf = leaf as tls.DetailedPeerCertificate),
   });
-  return waitForConnection(socket, 'secureConnect', signal);
+  await waitForConnection(socket, 'secureConnect', signal);
+  if (trustedLeaf === undefined) return { socket, leaf: socket.getPeerCertificate(), issuers: [] };
+  return { socket, leaf: trustedLeaf, issuers: listIssuers(trustedLeaf, options) };
 }
