@@ -38,14 +38,23 @@ it('leaves no gap after two weeks with the app closed, over several pages', asyn
   const { services, targetUrl, advanceTime } = await startRelayCheckFixture({ intervalSec: TWICE_DAILY_SEC });
   const config = buildHttpConfig({ url: targetUrl });
   await insertRows(services, monitorsTable, [
-    buildMonitor({ id: 'api', config, checkLocation: RELAY_LOCATION, intervalSec: TWICE_DAILY_SEC, createdAt: START_AT }),
+    buildMonitor({
+      id: 'api',
+      config,
+      checkLocation: RELAY_LOCATION,
+      intervalSec: TWICE_DAILY_SEC,
+      createdAt: START_AT,
+    }),
   ]);
   await uploadPendingChanges(services);
   await advanceTime(14 * DAY_MS);
 
   await runMonitoringCycle(services);
 
-  expect([await fetchMissingMs(services), await fetchMissingMs(services, 'api')]).toEqual([0, 0]);
+  const { upMs } = await fetchDurations(services);
+  expect([upMs > 13 * DAY_MS, await fetchMissingMs(services), await fetchMissingMs(services, 'api')]).toEqual(
+    [true, 0, 0],
+  );
 }, 60_000);
 
 it('stores an outage that began and ended with the app closed', async () => {
@@ -92,9 +101,8 @@ it('continues after an aborted download', async () => {
 });
 
 it('leaves an outage of the relay as a gap', async () => {
-  const { services, advanceTime } = await startRelayCheckFixture();
-  services.clock.advanceTime(HOUR_MS);
-  await advanceTime(2 * MINUTE_MS);
+  const { services, relay } = await startRelayCheckFixture();
+  await relay.simulateOutage(HOUR_MS);
 
   await syncChecks(services);
 
@@ -108,7 +116,10 @@ it('keeps the history before a pause that was not synced, and marks the pause on
   await setMonitorsPaused(services, ['storefront'], true);
   await syncChecks(services);
 
-  expect([(await fetchDurations(services)).upMs, await listChanges(services)]).toEqual([5 * MINUTE_MS, ['up', 'Paused']]);
+  expect([(await fetchDurations(services)).upMs, await listChanges(services)]).toEqual([
+    5 * MINUTE_MS,
+    ['up', 'Paused'],
+  ]);
 });
 
 it('continues on a new phone from where its backup ends', async () => {
