@@ -1,5 +1,5 @@
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
-import type { StatusPeriod } from '@uptime/core/history/status-period';
+import type { StatusPeriod } from '@uptime/core/monitors/status-period';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { MonitorState } from '@uptime/core/monitors/monitor-state';
 import { DAY_MS, HOUR_MS, MINUTE_MS, SECOND_MS } from '@uptime/core/time';

@@ -1,4 +1,4 @@
-import { clipPeriods, type StatusPeriod } from '@uptime/core/history/status-period';
+import { clipPeriods, type StatusPeriod } from '@uptime/core/monitors/status-period';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import { getBucketStart, HOUR_MS } from '@uptime/core/time';

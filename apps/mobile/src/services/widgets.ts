@@ -1,4 +1,4 @@
-import type { KnownStatus } from '@uptime/core/history/status-period';
+import type { KnownStatus } from '@uptime/core/monitors/status-period';
 import type { DisplayStatus } from '@uptime/core/monitors/display-status';
 
 export interface WidgetRow {

@@ -1,5 +1,5 @@
 import type { AlertPolicy } from '@uptime/core/alerting/alert-policy';
-import { summarizeOutage } from '@uptime/core/history/outage';
+import { summarizeOutage } from '@uptime/core/monitors/outage';
 import type { MonitorState } from '@uptime/core/monitors/monitor-state';
 
 import type { CheckRow } from '../database/check-schema';

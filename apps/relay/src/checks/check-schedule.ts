@@ -1,6 +1,6 @@
 import { randomInt } from 'node:crypto';
 
-import { MIN_GAP_MS } from '@uptime/core/history/outage';
+import { MIN_GAP_MS } from '@uptime/core/monitors/outage';
 import { getCheckDelaySec, MAX_INTERVAL_SEC } from '@uptime/core/monitors/monitor';
 import type { MonitorState } from '@uptime/core/monitors/monitor-state';
 import { SECOND_MS } from '@uptime/core/time';

@@ -1,4 +1,4 @@
-import type { OutageSummary } from '@uptime/core/history/outage';
+import type { OutageSummary } from '@uptime/core/monitors/outage';
 import { buildUnknownReport, type CheckReport, type CheckResult } from '@uptime/core/monitors/check-result';
 import { applyCheckResult, type MonitorState } from '@uptime/core/monitors/monitor-state';
 import { maskUnverifiedFailure } from '@uptime/core/monitors/unverified';

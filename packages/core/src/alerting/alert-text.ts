@@ -1,4 +1,4 @@
-import { formatOutageDuration } from '../history/outage';
+import { formatOutageDuration } from '../monitors/outage';
 import type { MonitorType } from '../monitors/monitor-config';
 import { formatCount, formatNameList, truncateText } from '../text';
 import { formatDuration, MINUTE_MS } from '../time';

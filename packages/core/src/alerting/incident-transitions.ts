@@ -1,4 +1,4 @@
-import type { OutageSummary } from '../history/outage';
+import type { OutageSummary } from '../monitors/outage';
 import { isInMaintenance } from '../monitors/maintenance-window';
 import type { IncidentTransition } from '../monitors/monitor-state';
 import { MINUTE_MS } from '../time';

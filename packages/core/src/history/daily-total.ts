@@ -1,7 +1,7 @@
 import { HOUR_MS } from '../time';
 import { type Calendar, getDay, getDayRange } from './calendar';
 import { getHourPeriods, type HourlyAggregate } from './hourly-aggregate';
-import type { StatusPeriod } from './status-period';
+import type { StatusPeriod } from '../monitors/status-period';
 import { getTotalMs, type StatusDurations } from './uptime';
 
 /** Besides the current month. */

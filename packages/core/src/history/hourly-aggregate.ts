@@ -1,5 +1,5 @@
 import { getBucketStart, HOUR_MS } from '../time';
-import { clipPeriods, insertPeriod, type KnownStatus, type ObservedPeriod } from './status-period';
+import { clipPeriods, insertPeriod, type KnownStatus, type ObservedPeriod } from '../monitors/status-period';
 import { sumPeriods, type UptimeBucket, ZERO_DURATIONS } from './uptime';
 
 export interface Measurements {

@@ -7,7 +7,7 @@ import {
 } from '../monitors/maintenance-window';
 import { isMonitorActive, type Monitor } from '../monitors/monitor';
 import { getValidPeriod, type MonitorState } from '../monitors/monitor-state';
-import { listGaps, type StatusPeriod } from './status-period';
+import { listGaps, type StatusPeriod } from '../monitors/status-period';
 
 /** Splits `period` at the monitor's maintenance windows, and marks the parts inside them. */
 export function markMaintenance(

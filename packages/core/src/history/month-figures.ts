@@ -9,7 +9,7 @@ import {
   type Totals,
   ZERO_TOTALS,
 } from './daily-total';
-import { clipPeriods, type StatusPeriod, sumLengths } from './status-period';
+import { clipPeriods, type StatusPeriod, sumLengths } from '../monitors/status-period';
 
 export interface Figures extends Totals {
   /** The time since the monitor's creation that was neither observed, paused nor in maintenance. */

@@ -1,7 +1,7 @@
 import { DAY_MS } from '../time';
 import { type Calendar, getDay, getDayRange } from './calendar';
 import { addPeriodsToDays, type DayTotals } from './daily-total';
-import type { KnownStatus, StatusPeriod } from './status-period';
+import type { KnownStatus, StatusPeriod } from '../monitors/status-period';
 import { buildStatusStrip, type StatusDurations, sumDurations, type UptimeBucket } from './uptime';
 
 /** Includes today. */

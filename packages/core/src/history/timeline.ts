@@ -5,8 +5,8 @@ import type { Monitor } from '../monitors/monitor';
 import { HOUR_MS } from '../time';
 import { addPeriodsToHours, getHourPeriods, type HourlyAggregate } from './hourly-aggregate';
 import { getUnaggregatedPeriods } from './monitor-periods';
-import { MIN_GAP_MS } from './outage';
-import { clipPeriods, isObservedPeriod, type KnownStatus, sumLengths } from './status-period';
+import { MIN_GAP_MS } from '../monitors/outage';
+import { clipPeriods, isObservedPeriod, type KnownStatus, sumLengths } from '../monitors/status-period';
 import { type StatusDurations, sumDurations, sumPeriods } from './uptime';
 
 /** Returns the monitor's stored hours together with the time since its last result, oldest first. */

@@ -1,5 +1,5 @@
 import { formatDuration, getBucketStart } from '../time';
-import { isKnownStatus, type KnownStatus, type StatusPeriod } from './status-period';
+import { isKnownStatus, type KnownStatus, type StatusPeriod } from '../monitors/status-period';
 
 export interface StatusDurations {
   upMs: number;

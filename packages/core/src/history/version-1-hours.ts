@@ -2,7 +2,7 @@
 import type { CheckResult } from '../monitors/check-result';
 import { getBucketStart, HOUR_MS } from '../time';
 import { type HourlyAggregate, setHourPeriods } from './hourly-aggregate';
-import { isKnownStatus, type ObservedPeriod } from './status-period';
+import { isKnownStatus, type ObservedPeriod } from '../monitors/status-period';
 import { getTotalMs } from './uptime';
 
 type StatusChange = Pick<CheckResult, 'outcome' | 'checkedAt'>;

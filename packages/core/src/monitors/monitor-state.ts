@@ -1,12 +1,7 @@
 import { z } from 'zod';
 
-import {
-  type CurrentOutage,
-  currentOutageSchema,
-  type OutageSummary,
-  summarizeOutage,
-} from '../history/outage';
-import { isKnownStatus, type ObservedPeriod } from '../history/status-period';
+import { type CurrentOutage, currentOutageSchema, type OutageSummary, summarizeOutage } from './outage';
+import { isKnownStatus, type ObservedPeriod } from './status-period';
 import { type CheckReport, type CheckResult, resultCauseSchema } from './check-result';
 
 export const FAILURE_THRESHOLD = 2;

@@ -14,7 +14,7 @@ import {
   listHourStarts,
   type Measurements,
 } from '@uptime/core/history/hourly-aggregate';
-import { isObservedPeriod, type StatusPeriod } from '@uptime/core/history/status-period';
+import { isObservedPeriod, type StatusPeriod } from '@uptime/core/monitors/status-period';
 import type { CheckResult } from '@uptime/core/monitors/check-result';
 import { getBucketStart, HOUR_MS } from '@uptime/core/time';
 import { v7 as createOrderedUuid } from 'uuid';

@@ -1,7 +1,7 @@
 // Completes the history that an upgrade from version 1 or a restore has left, one monitor in each transaction.
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
 import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
-import { MIN_GAP_MS } from '@uptime/core/history/outage';
+import { MIN_GAP_MS } from '@uptime/core/monitors/outage';
 import { getUnobservedMs } from '@uptime/core/history/timeline';
 import { locateVersion1Hours } from '@uptime/core/history/version-1-hours';
 import type { Monitor } from '@uptime/core/monitors/monitor';

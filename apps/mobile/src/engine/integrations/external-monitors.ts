@@ -1,7 +1,7 @@
 import { PHONE_LOCATION } from '@uptime/core/monitors/check-location';
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
-import { summarizeOutage } from '@uptime/core/history/outage';
-import { clipPeriods } from '@uptime/core/history/status-period';
+import { summarizeOutage } from '@uptime/core/monitors/outage';
+import { clipPeriods } from '@uptime/core/monitors/status-period';
 import { getStatusValidUntil, type StatusContext } from '@uptime/core/monitors/display-status';
 import { getEvaluator } from '@uptime/core/monitors/evaluator';
 import type { Integration } from '@uptime/core/monitors/integration';

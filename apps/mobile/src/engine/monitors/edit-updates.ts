@@ -1,6 +1,6 @@
 import type { CloseReason } from '@uptime/core/alerting/incident';
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
-import { summarizeOutage } from '@uptime/core/history/outage';
+import { summarizeOutage } from '@uptime/core/monitors/outage';
 import { type CheckLocation, getActiveLocation, isSameLocation } from '@uptime/core/monitors/check-location';
 import { buildUnknownReport, STOPPED_DETAIL } from '@uptime/core/monitors/check-result';
 import { getStatusValidUntil, type StatusContext } from '@uptime/core/monitors/display-status';

@@ -1,4 +1,4 @@
-import { sumLengths } from '@uptime/core/history/status-period';
+import { sumLengths } from '@uptime/core/monitors/status-period';
 import { RELAY_LOCATION } from '@uptime/core/monitors/check-location';
 import type { CheckResult, Outcome } from '@uptime/core/monitors/check-result';
 import type { CheckHistory } from '@uptime/core/relay/checks';

@@ -1,6 +1,6 @@
 import { getFailedAt, type Incident } from '@uptime/core/alerting/incident';
 import { markMaintenance } from '@uptime/core/history/monitor-periods';
-import type { StatusPeriod } from '@uptime/core/history/status-period';
+import type { StatusPeriod } from '@uptime/core/monitors/status-period';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { RESOLVED_INCIDENT_RETENTION_MS } from '@uptime/core/relay/limits';
 

@@ -1,6 +1,6 @@
 import type { Incident } from '@uptime/core/alerting/incident';
 import { markMaintenance, getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
-import type { StatusPeriod } from '@uptime/core/history/status-period';
+import type { StatusPeriod } from '@uptime/core/monitors/status-period';
 import type { StatusContext } from '@uptime/core/monitors/display-status';
 import { subtractMaintenance, type TimeRange } from '@uptime/core/monitors/maintenance-window';
 import type { Monitor } from '@uptime/core/monitors/monitor';

@@ -1,6 +1,6 @@
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import { summarizeRecentDays } from '@uptime/core/history/recent-uptime';
-import { isObservedPeriod } from '@uptime/core/history/status-period';
+import { isObservedPeriod } from '@uptime/core/monitors/status-period';
 import {
   describeObservedTime,
   formatUptime,

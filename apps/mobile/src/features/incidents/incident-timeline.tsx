@@ -1,5 +1,5 @@
 import { getFailedAt, type PhoneIncident } from '@uptime/core/alerting/incident';
-import { formatOutageDuration } from '@uptime/core/history/outage';
+import { formatOutageDuration } from '@uptime/core/monitors/outage';
 import { formatNameList } from '@uptime/core/text';
 import { MINUTE_MS } from '@uptime/core/time';
 import type { LucideIcon } from 'lucide-react-native';

@@ -1,4 +1,4 @@
-import { describeUnobservedTime } from '@uptime/core/history/outage';
+import { describeUnobservedTime } from '@uptime/core/monitors/outage';
 import { formatDuration } from '@uptime/core/time';
 import type { LucideIcon } from 'lucide-react-native';
 import Check from 'lucide-react-native/icons/check';

@@ -1,5 +1,5 @@
 import { getFailedAt, type Incident } from '@uptime/core/alerting/incident';
-import { describeUnobservedTime } from '@uptime/core/history/outage';
+import { describeUnobservedTime } from '@uptime/core/monitors/outage';
 import { formatDuration } from '@uptime/core/time';
 import type { ReactNode } from 'react';
 

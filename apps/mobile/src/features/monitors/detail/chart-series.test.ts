@@ -1,5 +1,5 @@
 import { addMeasurements, addPeriodsToHours } from '@uptime/core/history/hourly-aggregate';
-import type { KnownStatus, ObservedPeriod } from '@uptime/core/history/status-period';
+import type { KnownStatus, ObservedPeriod } from '@uptime/core/monitors/status-period';
 import { DAY_MS, getBucketStart, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import { buildCheckResult, buildIncident, START_AT } from '@uptime/dev/builders';
 

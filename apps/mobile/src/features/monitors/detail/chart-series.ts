@@ -1,7 +1,7 @@
 import { getFailedAt } from '@uptime/core/alerting/incident';
 import { getHourPeriods, type HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
-import { MIN_GAP_MS } from '@uptime/core/history/outage';
-import { clipPeriods, listGaps, type ObservedPeriod } from '@uptime/core/history/status-period';
+import { MIN_GAP_MS } from '@uptime/core/monitors/outage';
+import { clipPeriods, listGaps, type ObservedPeriod } from '@uptime/core/monitors/status-period';
 import { listHoursInRange } from '@uptime/core/history/timeline';
 import type { CheckResult } from '@uptime/core/monitors/check-result';
 import type { TimeRange } from '@uptime/core/monitors/maintenance-window';

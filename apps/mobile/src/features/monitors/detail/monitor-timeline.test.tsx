@@ -57,6 +57,10 @@ async function openMonitorPage(): Promise<void> {
   await screen.findByText('History');
 }
 
+function listTexts(pattern: RegExp): string[] {
+  return screen.getAllByText(pattern).map(({ children }) => children.join('').replaceAll('\u00A0', ' '));
+}
+
 function getLastNotificationBody(): string | undefined {
   return services.notifications.deliveredAlerts.at(-1)?.body;
 }
@@ -102,9 +106,7 @@ describe('down from 12:30, with the phone offline for one minute', () => {
 
     await openMonitorPage();
 
-    expect(screen.getAllByText(/^(Down|No network)/).map(({ children }) => children)).toEqual([
-      ['Down for 1 h, 1 min of it not checked'],
-    ]);
+    expect(listTexts(/^(Down|No network)/)).toEqual(['Down for 1 h, 1 min of it not checked']);
   });
 });
 
@@ -175,10 +177,7 @@ it('shows no change after a check that leaving the app has cancelled', async () 
 
   await openMonitorPage();
 
-  expect(screen.getAllByText(/^(Up|Up for .*|Cancelled|Unknown)$/).map(({ children }) => children)).toEqual([
-    ['Up for 31 min'],
-    ['Up'],
-  ]);
+  expect(listTexts(/^(Up|Up for .*|Cancelled|Unknown)$/)).toEqual(['Up for 31 min', 'Up']);
 });
 
 it('shows the observed time of a monitor that is 14 seconds old', async () => {

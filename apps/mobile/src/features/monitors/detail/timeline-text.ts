@@ -1,5 +1,5 @@
 import type { HistoryEntry } from '@uptime/core/history/history-entries';
-import { formatOutageDuration } from '@uptime/core/history/outage';
+import { formatOutageDuration } from '@uptime/core/monitors/outage';
 import { getContinuousStartAt, sumRange } from '@uptime/core/history/timeline';
 import { describeObservedTime, formatUptime, getUptimeRatio } from '@uptime/core/history/uptime';
 import { type CheckResult, RESULT_RETENTION_MS } from '@uptime/core/monitors/check-result';

@@ -1,4 +1,4 @@
-import type { TimeRange } from '../monitors/maintenance-window';
+import type { TimeRange } from './maintenance-window';
 
 export type KnownStatus = 'up' | 'degraded' | 'down';
 
