@@ -21,7 +21,7 @@ captureScreenState('alert-settings-form', {
   async prepare(app) {
     await app.getByRole('button', { name: /^Depends on/ }).click();
     await app.getByRole('radio', { name: /^PostgreSQL/ }).click();
-    await app.getByText('Check from').scrollIntoViewIfNeeded();
+    await app.getByText('Flap damping').scrollIntoViewIfNeeded();
   },
 });
 
