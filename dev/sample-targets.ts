@@ -32,6 +32,7 @@ export async function startSampleTargets(ports: DevPorts): Promise<Record<string
   const contactReceiver = await startContactReceiver(ports.contact);
   return {
     'Sample HTTP': `${http.url} (/status/503 fails, /json reports a failing database, /private redirects)`,
+    'Sample public': `${getSampleUrl(http.url)} (the same server, for checks from the relay)`,
     'Sample domains': 'example.com, example.org (expires soon), example.net (rate limited)',
     'Sample HTTPS': `${https.url} (self-signed)`,
     'Sample DNS': `${dns.host}:${dns.port} (resolves nas.home.arpa)`,
