@@ -18,7 +18,10 @@ const STRIP_LAYOUT: StripLayout = { barCount: 48, barMs: HOUR_MS };
 const MIN_WIDTH_FOR_LARGE_FIGURES = 350;
 
 export function UptimeCard({ timeline, now }: { timeline: MonitorTimeline; now: number }): ReactNode {
-  const isNarrow = useWindowDimensions().width < MIN_WIDTH_FOR_LARGE_FIGURES;
+  const { width, fontScale } = useWindowDimensions();
+  const isNarrow = width < MIN_WIDTH_FOR_LARGE_FIGURES;
+  // Large text moves a range to the next row, instead of breaking its figure.
+  const flexBasis = `${Math.min(100, 30 * fontScale)}%` as const;
   return (
     <Card>
       <View style={styles.ranges}>
@@ -29,7 +32,7 @@ export function UptimeCard({ timeline, now }: { timeline: MonitorTimeline; now: 
               key={label}
               accessible
               aria-label={`Uptime in ${label}: ${percentText ?? 'no data'}${observedText === null ? '' : `, ${observedText}`}`}
-              style={styles.range}
+              style={[styles.range, { flexBasis }]}
             >
               <AppText variant="caption" color="onSurfaceVariant">
                 {label}
@@ -59,6 +62,6 @@ export function UptimeCard({ timeline, now }: { timeline: MonitorTimeline; now: 
 
 const styles = StyleSheet.create({
   ranges: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 12, rowGap: 6, marginBottom: 12 },
-  range: { flexGrow: 1, flexBasis: '30%', minWidth: '30%' },
+  range: { flexGrow: 1, minWidth: '30%' },
   axis: { flexDirection: 'row', justifyContent: 'space-between', marginTop: 6, marginBottom: -4 },
 });
