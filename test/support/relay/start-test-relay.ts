@@ -76,7 +76,9 @@ export async function startTestRelay(options: TestRelayOptions = {}): Promise<Te
     const now = clock.now();
     const { database: jobDatabase } = relay.jobContext;
     await jobDatabase.updateTable('deadlineScan').set({ scannedAt: now }).execute();
-    await jobDatabase.updateTable('checks').set({ expectedAt: now }).where('expectedAt', '<', now).execute();
+    // A server's checks have no `dueAt`. Their results are late whether or not the relay runs.
+    const relayChecks = jobDatabase.updateTable('checks').where('dueAt', 'is not', null);
+    await relayChecks.set({ expectedAt: now }).where('expectedAt', '<', now).execute();
   }
 
   async function drainJobs(): Promise<void> {

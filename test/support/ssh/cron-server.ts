@@ -10,6 +10,9 @@ import { addCleanup } from '../cleanup';
 import { type RealSshServer, startOpenSshServer } from './real-servers';
 import { stopAfterTest } from './test-client';
 
+/** An empty filesystem of 1 MiB. */
+export const SMALL_MOUNT_POINT = '/srv';
+
 // The machine's own accounts, crontabs and sockets under /run are hidden, and stay as they are.
 const NAMESPACE_SCRIPT = `set -e
 mount -t tmpfs none /run
@@ -18,11 +21,13 @@ mount -t tmpfs -o mode=1730,gid=$(getent group crontab | cut -d: -f3) none /var/
 mount --bind "$1/crontab" /etc/crontab
 mount --bind "$1/pam" /etc/pam.d/cron
 mount --bind "$1/passwd" /etc/passwd
+mount -t tmpfs -o size=1m,mode=1777 none ${SMALL_MOUNT_POINT}
 echo ready
+[ "$2" = true ] || exec sleep infinity
 exec /usr/sbin/cron -f -L 0`;
 
 /** Starts OpenSSH and a cron daemon of its own in a private mount namespace, until the current test ends. */
-export async function startCronServer(): Promise<RealSshServer> {
+export async function startCronServer({ isCronRunning = true } = {}): Promise<RealSshServer> {
   const directory = mkdtempSync(path.join(tmpdir(), 'uptime-cron-'));
   addCleanup(() => rmSync(directory, { recursive: true }));
   const passwdPath = path.join(directory, 'passwd');
@@ -34,7 +39,16 @@ export async function startCronServer(): Promise<RealSshServer> {
 
   const cron = spawn(
     'unshare',
-    ['--mount', '--propagation=private', 'sh', '-c', NAMESPACE_SCRIPT, 'sh', directory],
+    [
+      '--mount',
+      '--propagation=private',
+      'sh',
+      '-c',
+      NAMESPACE_SCRIPT,
+      'sh',
+      directory,
+      String(isCronRunning),
+    ],
     {
       stdio: ['ignore', 'pipe', 'inherit'],
     },

@@ -9,6 +9,7 @@ import path from 'node:path';
 import type { CommandRunner } from '@uptime/host/run-script';
 
 import { addCleanup } from '../cleanup';
+import { startFakeDockerEngine } from './docker-engine';
 
 export const SHELL_NAMES = ['dash', 'bash', 'busybox'] as const;
 export type ShellName = (typeof SHELL_NAMES)[number];
@@ -58,4 +59,25 @@ export function createScriptSandbox(shellName: ShellName = 'dash'): ScriptSandbo
       return { ...output, exitStatus: child.exitCode };
     },
   };
+}
+
+/** Gives `sandbox` the real Docker CLI from PATH, and an engine with running containers that have restarted twice. */
+export async function addDockerEngine(sandbox: ScriptSandbox, containerCount: number): Promise<void> {
+  const containers = Array.from({ length: containerCount }, (_value, index) => ({
+    Id: String(index).padEnd(64, 'a'),
+    Names: [`/container-${index}`],
+    State: 'running',
+    Status: 'Up 12 days (healthy)',
+  }));
+  const details = containers.map(({ Id }) => [
+    `/containers/${Id.slice(0, 12)}/json`,
+    JSON.stringify({ Id, RestartCount: 2 }),
+  ]);
+  const socketPath = path.join(sandbox.homeDirectory, 'docker.sock');
+  await startFakeDockerEngine(socketPath, {
+    '/containers/json': JSON.stringify(containers),
+    ...Object.fromEntries(details),
+  });
+  const programPath = execFileSync('sh', ['-c', 'command -v docker'], { encoding: 'utf8' }).trim();
+  sandbox.replaceProgram('docker', `DOCKER_HOST=unix://${socketPath} exec ${programPath} "$@"`);
 }

@@ -119,7 +119,7 @@ function formatScript(revision: string, reportUrl: string, commands: readonly st
 # Uptime Console: sends this server's readings to the relay, which decides whether to alert.
 # It only reads, and ignores the response. To see a report without sending it, run it with "print".
 # The app overwrites this file.
-# shellcheck disable=SC2016,SC2317 # Quoted text stays text, and run_section calls functions by name.
+# shellcheck disable=SC1112,SC2016,SC2317 # Quoted text stays text, and run_section calls functions by name.
 
 revision=${revision}
 report_url=${quoteShellWord(formatCurlOption('url', reportUrl))}

@@ -23,10 +23,10 @@ function evaluateDiskUsage(
   // A raised threshold applies at once.
   const wasExceeded = state.exceededPercent !== undefined && state.exceededPercent >= thresholdPercent;
   const isExceeded = percent > thresholdPercent - (wasExceeded ? DISK_RECOVERY_POINTS : 0);
-  const isNear = percent >= thresholdPercent - DISK_WARNING_POINTS;
+  const outcomeBelowThreshold = percent >= thresholdPercent - DISK_WARNING_POINTS ? 'degraded' : 'up';
   const isInodeLimited = percent > disk.usedPercent;
   const report = buildReadingReport(
-    isExceeded ? 'down' : isNear ? 'degraded' : 'up',
+    isExceeded ? 'down' : outcomeBelowThreshold,
     `${percent}% ${isInodeLimited ? 'of inodes' : 'full'}`,
     formatDiskUsage(disk) + (isInodeLimited ? '' : `, ${formatBytes(disk.availableBytes)} free`),
     getExactPercent(disk.usedBytes, disk.usedBytes + disk.availableBytes),
