@@ -6,7 +6,8 @@ import { fetchUncachedRows, type LiveQuery } from '../live-query';
 import { BOOLEAN, NUMBER, OPTIONAL_NUMBER, OPTIONAL_STRING, STRING, type Table } from '../table';
 import { queryMonitor } from './monitors';
 
-export interface StoredResult extends Omit<CheckResult, TransientReportField> {
+/** A `reading` is kept only in the hourly aggregates. */
+export interface StoredResult extends Omit<CheckResult, TransientReportField | 'reading'> {
   id: string;
   monitorId: string;
   /** True when the result changed the monitor's status. An unconfirmed failure does not. */

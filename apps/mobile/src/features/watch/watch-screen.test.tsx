@@ -1,5 +1,8 @@
 import { act, fireEventAsync, screen } from '@testing-library/react-native';
-import { buildMonitor } from '@uptime/dev/builders';
+import { addAllowedNetwork } from '@uptime/core/monitors/allowed-networks';
+import { buildHttpConfig, buildMonitor } from '@uptime/dev/builders';
+import { buildProfile } from '@uptime/dev/scenarios/sample-automation';
+import { buildServer } from '@uptime/dev/scenarios/sample-servers';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
 import { insertRows, setPlan } from '@uptime/test/support/seed';
 import { insertSshServer } from '@uptime/test/support/seed-servers';
@@ -7,6 +10,10 @@ import type { TestServices } from '@uptime/test/support/test-services';
 import { router } from 'expo-router';
 
 import { monitorsTable } from '../../database/tables/monitors';
+import { profilesTable } from '../../database/tables/profiles';
+import { serversTable } from '../../database/tables/servers';
+import { savePreference } from '../../engine/commit/commit-changes';
+import { NO_CAPABILITIES, RELAY_CAPABILITIES_SETTING } from '../../engine/context/relay-status';
 
 const WATCH_PATH = '/watch-server?id=db-01';
 const REPORT_MONITOR = buildMonitor({
@@ -93,4 +100,36 @@ it('selects the only watched server for a new disk monitor', async () => {
   await renderApp(services, '/monitor-form?type=disk');
 
   expect(await screen.findByRole('radio', { name: /^db-01/, checked: true })).toBeOnTheScreen();
+});
+
+describe('a LAN monitor in a “When leaving” profile', () => {
+  beforeEach(async () => {
+    const lanMonitor = buildMonitor({
+      id: 'nas',
+      config: buildHttpConfig({ url: 'http://192.168.1.20/' }),
+      profileIds: ['away'],
+      allowedNetworks: addAllowedNetwork([], { ssid: 'Home', ipAddress: '192.168.1.50' }),
+    });
+    await insertRows(services, serversTable, [buildServer()]);
+    await insertRows(services, profilesTable, [buildProfile()]);
+    await insertRows(services, monitorsTable, [REPORT_MONITOR, lanMonitor]);
+    await savePreference(services.database, RELAY_CAPABILITIES_SETTING, {
+      ...NO_CAPABILITIES,
+      serverReports: true,
+    });
+  });
+
+  it('is offered the watched server in its form', async () => {
+    await renderApp(services, '/monitor-form?id=nas');
+
+    await pressButton('Check from db-01');
+
+    expect(await screen.findByRole('radio', { name: /^db-01/, checked: true })).toBeOnTheScreen();
+  });
+
+  it('is offered a server in the profile’s form', async () => {
+    await renderApp(services, '/profile-form?id=away');
+
+    expect(await screen.findByRole('button', { name: 'Change “Check from”' })).toBeOnTheScreen();
+  });
 });

@@ -1,4 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
+import { findLocationProblem } from '@uptime/checks/location-support';
 import type { Profile } from '@uptime/core/automation/profile';
 import { applyIdChanges, diffIds, hasIdChanges, NO_ID_CHANGES } from '@uptime/core/edits';
 import { isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
@@ -8,7 +9,7 @@ import WifiOff from 'lucide-react-native/icons/wifi-off';
 import { type ReactNode, useRef, useState } from 'react';
 import { FormProvider, useForm, useWatch } from 'react-hook-form';
 
-import { Banner } from '../../../components/banner';
+import { Banner, type BannerProps } from '../../../components/banner';
 import { RowCard } from '../../../components/card';
 import { ConfirmSheet } from '../../../components/confirm-sheet';
 import { DeleteRow } from '../../../components/delete-row';
@@ -25,6 +26,7 @@ import { queryProfiles } from '../../../database/tables/profiles';
 import { useNavigateBack } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
 import { useLiveQuery } from '../../../hooks/use-live-query';
+import { type ServerOffer, useServerOffer } from '../../../hooks/use-watched-servers';
 import { useServices } from '../../../services/services-context';
 import {
   deleteProfile,
@@ -43,20 +45,51 @@ interface ProfileFormProps {
   monitors: readonly Monitor[];
 }
 
+function getLanAdvice(
+  lanMonitors: readonly Monitor[],
+  offer: ServerOffer | null,
+): Pick<BannerProps, 'message' | 'action'> {
+  const cause = 'This phone has to be on the same network.';
+  const ids = lanMonitors
+    .filter(
+      ({ config }) =>
+        offer && findLocationProblem(config, { kind: 'server', serverId: offer.server.id }) === null,
+    )
+    .map(({ id }) => id);
+  if (offer === null || ids.length === 0) {
+    return {
+      message: `${cause} With a heartbeat, the machine reports in by itself and you are alerted anywhere.`,
+      action: { label: 'Add a heartbeat', onPress: () => router.navigate('/monitor-form?type=heartbeat') },
+    };
+  }
+  const { id, name } = offer.server;
+  return {
+    message: `${cause} A server in that network checks wherever you are.`,
+    action: offer.isWatched
+      ? {
+          label: 'Change “Check from”',
+          onPress: () => router.navigate({ pathname: '/bulk-edit', params: { ids: ids.join(',') } }),
+        }
+      : {
+          label: `Watch ${name}`,
+          onPress: () => router.navigate({ pathname: '/watch-server', params: { id } }),
+        },
+  };
+}
+
 export function LanOnlyNotice({ members }: { members: readonly Monitor[] }): ReactNode {
   const { hasGeofence, trigger } = useWatch<ProfileFormValues>();
-  const lanOnlyNames = members
-    .filter(({ allowedNetworks }) => allowedNetworks !== null)
-    .map(({ name }) => name);
-
-  if (!hasGeofence || trigger !== 'leave' || lanOnlyNames.length === 0) return null;
+  const lanMonitors = members.filter(
+    ({ allowedNetworks, checkLocation }) => allowedNetworks !== null && checkLocation.kind === 'phone',
+  );
+  const offer = useServerOffer(lanMonitors[0]?.serverId ?? null);
+  if (!hasGeofence || trigger !== 'leave' || lanMonitors.length === 0) return null;
   return (
     <Banner
       tone="degraded"
       icon={WifiOff}
-      title={`${formatNameList(lanOnlyNames)} can’t be checked once you leave`}
-      message="This phone has to be on the same network. With a heartbeat, the machine reports in by itself and you are alerted anywhere."
-      action={{ label: 'Add a heartbeat', onPress: () => router.navigate('/monitor-form?type=heartbeat') }}
+      title={`${formatNameList(lanMonitors.map(({ name }) => name))} can’t be checked once you leave`}
+      {...getLanAdvice(lanMonitors, offer)}
     />
   );
 }

@@ -6,15 +6,13 @@ import { Banner } from '../../../components/banner';
 import { AllowedNetworksRow } from '../../../components/monitors/allowed-networks-row';
 import { queryProfiles } from '../../../database/tables/profiles';
 import { getDefaultAllowedNetworks, isLanHost } from '../../../engine/checks/default-networks';
-import { useLiveQuery, useSetting } from '../../../hooks/use-live-query';
+import { useLiveQuery } from '../../../hooks/use-live-query';
 import { useNetworkState } from '../../../hooks/use-network-state';
 import { getChosenNetworks, getConfigHost } from '../actions/form-values';
 import { useField, useParsedTarget } from './use-monitor-form';
 import { findLocationProblem } from '@uptime/checks/location-support';
 import { router } from 'expo-router';
-import { queryServers } from '../../../database/tables/servers';
-import { RELAY_CAPABILITIES_SETTING } from '../../../engine/context/relay-status';
-import { useWatchedServers } from '../../../hooks/use-watched-servers';
+import { useServerOffer } from '../../../hooks/use-watched-servers';
 
 function useNetworkChoice(): { host: string | null; allowedNetworks: AllowedNetworks } {
   const network = useNetworkState();
@@ -43,22 +41,13 @@ function LeavingBanner({ profileName }: { profileName: string }): ReactNode {
   const rememberedField = useField('isLocationRemembered');
   const linkedServerId = useField('serverId').value;
   const config = useParsedTarget()?.config;
-  const watchedServers = useWatchedServers() ?? [];
-  const savedServers = useLiveQuery(queryServers)?.filter(({ isLocked }) => !isLocked) ?? [];
-  const hasServerReports = useSetting(RELAY_CAPABILITIES_SETTING)?.serverReports === true;
-  const candidates = watchedServers.length > 0 ? watchedServers : savedServers;
-  const server = candidates.find(({ id }) => id === linkedServerId) ?? candidates[0];
+  const offer = useServerOffer(linkedServerId);
+  const server = offer?.server;
   const location = server && ({ kind: 'server', serverId: server.id } as const);
   const bannerProps = { tone: 'accent', icon: WifiOff, title: 'It can’t be checked from outside' } as const;
   const cause = `“${profileName}” starts when you leave, but this is checked only on your Wi-Fi.`;
 
-  if (
-    !hasServerReports ||
-    !server ||
-    !location ||
-    !config ||
-    findLocationProblem(config, location) !== null
-  ) {
+  if (!server || !location || !config || findLocationProblem(config, location) !== null) {
     return (
       <Banner
         {...bannerProps}
@@ -82,7 +71,7 @@ function LeavingBanner({ profileName }: { profileName: string }): ReactNode {
     <Banner
       {...bannerProps}
       message={`${cause} A server in that network checks it wherever you are.`}
-      action={watchedServers.length > 0 ? selectAction : watchAction}
+      action={offer?.isWatched ? selectAction : watchAction}
     />
   );
 }
