@@ -5,9 +5,6 @@ import type { Server } from '@uptime/core/servers/server';
 import { formatCount } from '@uptime/core/text';
 import { UserFacingError } from '@uptime/core/user-error';
 import type { ContainerListResult } from '@uptime/host/containers/container';
-import type { DiagnosticsReport } from '@uptime/host/diagnostics/diagnostics-report';
-import { readDiagnostics } from '@uptime/host/diagnostics/diagnostics-script';
-import type { SshClient } from '@uptime/ssh/shared/types';
 import CircleAlert from 'lucide-react-native/icons/circle-alert';
 import FileCode from 'lucide-react-native/icons/file-code';
 import Lock from 'lucide-react-native/icons/lock';
@@ -30,7 +27,6 @@ import { openPaywall, useNavigateBack } from '../../hooks/navigation';
 import { useAction } from '../../hooks/use-action';
 import { useLiveQuery, useSetting } from '../../hooks/use-live-query';
 import { useToast } from '../../hooks/use-toast';
-import type { Services } from '../../services/services';
 import { useServices } from '../../services/services-context';
 import { fetchDesiredScript } from '../servers/actions/report-script';
 import { loadContainers } from '../servers/actions/server-containers';
@@ -39,7 +35,7 @@ import { ReadingStatus } from '../servers/components/reading-status';
 import { ScriptSheet } from '../servers/components/script-sheet';
 import { ServerGate } from '../servers/components/server-gate';
 import { type ConnectionView, useServerConnection } from '../servers/hooks/use-server-connection';
-import { type ServerReading, useServerReading } from '../servers/hooks/use-server-reading';
+import { type ServerReading, useDiagnostics, useServerReading } from '../servers/hooks/use-server-reading';
 import { buildFirstScript, watchServer } from './actions/start-watching';
 import { listDefaultKeys, listWatchOptions } from './actions/watch-options';
 import { WatchChecklist } from './watch-checklist';
@@ -54,10 +50,6 @@ interface WatchFormProps {
   server: Server;
   plan: Plan;
   monitors: readonly Monitor[];
-}
-
-function readReport(_services: Services, client: SshClient, signal: AbortSignal): Promise<DiagnosticsReport> {
-  return readDiagnostics(client, signal);
 }
 
 /** Says why the checklist lacks containers. A server without a container runtime needs no notice. */
@@ -102,7 +94,7 @@ function WatchForm({ server, plan, monitors }: WatchFormProps): ReactNode {
   const showToast = useToast();
   const isPaid = hasPaidFeatures(plan);
   const connection = useServerConnection(server.id);
-  const diagnostics = useServerReading(connection.client, readReport, { shouldPoll: false });
+  const diagnostics = useDiagnostics(connection.client, { shouldPoll: false });
   const containers = useServerReading(isPaid ? connection.client : null, loadContainers, {
     shouldPoll: false,
   });

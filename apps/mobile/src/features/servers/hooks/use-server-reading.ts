@@ -95,6 +95,9 @@ function readReport(_services: Services, client: SshClient, signal: AbortSignal)
   return readDiagnostics(client, signal);
 }
 
-export function useDiagnostics(client: SshClient | null): ServerReading<DiagnosticsReport> {
-  return useServerReading(client, readReport);
+export function useDiagnostics(
+  client: SshClient | null,
+  { shouldPoll = true } = {},
+): ServerReading<DiagnosticsReport> {
+  return useServerReading(client, readReport, { shouldPoll });
 }
