@@ -54,7 +54,10 @@ it.each<[Partial<MonitorFormValues>, string]>([
   [{ timeoutSec: '61' }, 'timeoutSec'],
   [{ latencyThresholdMs: '10001' }, 'latencyThresholdMs'],
   [{ keyword: 'no errors', forbiddenKeyword: 'error' }, 'forbiddenKeyword'],
-  [{ method: 'HEAD', jsonConditions: [{ path: 'a', operator: 'exists', value: '' }] }, 'method'],
+  [
+    { method: 'HEAD', jsonConditions: [{ path: 'a', operator: 'exists', value: '' }] },
+    'jsonConditions.0.path',
+  ],
   [{ jsonConditions: [{ path: 'a[', operator: 'exists', value: '' }] }, 'jsonConditions.0.path'],
   [{ jsonConditions: [{ path: 'a', operator: 'less_than', value: '1,5' }] }, 'jsonConditions.0.value'],
   [{ type: 'domain', address: 'nas.local' }, 'address'],

@@ -120,7 +120,11 @@ const httpSchema = z
         addIssue(name, 'A HEAD response has no text to search. Use GET, or remove the keyword.');
     }
     if (method === 'HEAD' && fields.jsonConditions.length > 0)
-      addIssue('method', 'A HEAD response has no JSON. Use GET, or remove the conditions.');
+      context.addIssue({
+        code: 'custom',
+        path: ['jsonConditions', 0, 'path'],
+        message: 'A HEAD response has no JSON. Use GET, or remove the conditions.',
+      });
     if ((method === 'GET' || method === 'HEAD') && fields.body.trim() !== '')
       addIssue('body', `A ${method} request has no body. Use POST, or remove the body.`);
     if (fields.forbiddenKeyword !== '' && fields.keyword.includes(fields.forbiddenKeyword))

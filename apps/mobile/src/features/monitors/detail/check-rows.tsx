@@ -22,7 +22,7 @@ function ExpiryRow({ monitor: { config, state }, now }: { monitor: Monitor; now:
 function HttpRows({ config, finalUrl }: { config: HttpConfig; finalUrl?: string }): ReactNode {
   const { method, keyword, forbiddenKeyword, jsonConditions = [], timeoutSec } = config;
   const conditions = [
-    `Status ${formatExpectedStatuses(config.expectedStatuses)}`,
+    `HTTP ${formatExpectedStatuses(config.expectedStatuses)}`,
     ...(keyword === null ? [] : [`Contains “${keyword}”`]),
     ...(forbiddenKeyword === undefined ? [] : [`Does not contain “${forbiddenKeyword}”`]),
     ...jsonConditions.map(formatJsonCondition),

@@ -53,7 +53,7 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
   const hasLatency =
     config.type === 'external'
       ? timeline.hours.some(({ latencyCount }) => latencyCount > 0)
-      : isCheckConfig(config);
+      : isCheckConfig(config) && config.type !== 'domain';
   const pingSetup = isInboundConfig(config) && !isReportMonitor(monitor) && (
     <PingSetup config={config} monitorId={id} />
   );

@@ -20,6 +20,6 @@ function DomainRows(): ReactNode {
 }
 
 export const DOMAIN_SECTION: TypeSection = {
-  footer: 'Asks the domain’s registry once a day when the registration ends.',
+  footer: 'Reads the expiry date from the domain’s registry once a day.',
   Rows: DomainRows,
 };
