@@ -10,6 +10,7 @@ export interface FakeFiles extends Files {
   /** What the next `pickFile` call returns. Null simulates a cancelled picker. */
   fileToPick: FakeFile | null;
   sharedFiles: FakeFile[];
+  sharedPdfs: Parameters<Files['sharePdf']>[0][];
 }
 
 export function createPickedFile({ name, content }: FakeFile): PickedFile {
@@ -25,13 +26,15 @@ export function createFakeFiles(): FakeFiles {
   const files: FakeFiles = {
     fileToPick: null,
     sharedFiles: [],
+    sharedPdfs: [],
     pickFile: async () => files.fileToPick && createPickedFile(files.fileToPick),
     async shareFile(file) {
       const chunks: Uint8Array[] = [];
       await file.writeContent((chunk) => chunks.push(chunk));
       files.sharedFiles.push({ name: file.name, content: concatBytes(...chunks) });
     },
-    deleteCachedFiles: async () => void (files.sharedFiles = []),
+    sharePdf: async (document) => void files.sharedPdfs.push(document),
+    deleteCachedFiles: async () => void Object.assign(files, { sharedFiles: [], sharedPdfs: [] }),
   };
   return files;
 }

@@ -40,5 +40,9 @@ export const browserFiles: Files = {
     const href = URL.createObjectURL(new Blob(chunks, { type: file.mimeType }));
     Object.assign(document.createElement('a'), { href, download: file.name }).click();
   },
+  /** Opens the page in a tab, whose print dialog saves it as a PDF. */
+  async sharePdf({ html }) {
+    window.open(URL.createObjectURL(new Blob([html], { type: 'text/html' })));
+  },
   async deleteCachedFiles() {},
 };

@@ -4,6 +4,8 @@ import path from 'node:path';
 
 import { setContainerPath } from '@uptime/test/support/node-file-system';
 import { getDocumentAsync } from 'expo-document-picker';
+import { printToFileAsync } from 'expo-print';
+import { shareAsync } from 'expo-sharing';
 import { Platform } from 'react-native';
 
 import type { PickedFile, SharedFile } from '../services/files';
@@ -11,6 +13,7 @@ import { files } from './files';
 
 jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
 jest.mock('expo-file-system', () => jest.requireActual('@uptime/test/support/node-file-system'));
+jest.mock('expo-print', () => ({ printToFileAsync: jest.fn() }));
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
 jest.mock('react-native', () => ({ Platform: { OS: 'ios' } }));
 
@@ -127,5 +130,17 @@ describe('deleteCachedFiles', () => {
     await files.deleteCachedFiles();
 
     expect(listFiles()).toEqual(['tmp/other/file']);
+  });
+});
+
+it('shares a printed PDF under its name', async () => {
+  jest
+    .mocked(printToFileAsync)
+    .mockResolvedValue({ uri: writeFile('Library/Caches/Print/1.pdf'), numberOfPages: 1 });
+
+  await files.sharePdf({ name: 'uptime-2026-12.pdf', html: '<p>Report</p>' });
+
+  expect(shareAsync).toHaveBeenLastCalledWith(expect.stringMatching(/shared\/uptime-2026-12\.pdf$/), {
+    mimeType: 'application/pdf',
   });
 });

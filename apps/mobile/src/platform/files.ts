@@ -1,5 +1,6 @@
 import { getDocumentAsync } from 'expo-document-picker';
 import { Directory, File, type FileHandle, FileMode, Paths } from 'expo-file-system';
+import { printToFileAsync } from 'expo-print';
 import { shareAsync } from 'expo-sharing';
 import { Platform } from 'react-native';
 
@@ -8,6 +9,10 @@ import type { ByteRange, Files, PickedFile } from '../services/files';
 
 const SHARED_DIRECTORY_NAME = 'shared';
 const PICKED_DIRECTORY_NAME = 'picked';
+/** Where expo-print writes. */
+const PRINT_DIRECTORY_NAME = 'Print';
+/** A4, in points. Only iOS applies the margins. */
+const PAGE_LAYOUT = { width: 595, height: 842, margins: { top: 40, right: 40, bottom: 40, left: 40 } };
 
 function deleteCacheDirectory(directoryName: string): void {
   const directory = new Directory(Paths.cache, directoryName);
@@ -101,7 +106,15 @@ export const files: Files = {
     }
     await shareAsync(file.uri, { mimeType: sharedFile.mimeType });
   },
+  async sharePdf({ name, html }) {
+    // Android's web view would otherwise scale the text by the system's font size.
+    const { uri } = await printToFileAsync({ ...PAGE_LAYOUT, html, textZoom: 100 });
+    const file = new File(recreateCacheDirectory(SHARED_DIRECTORY_NAME), name);
+    await new File(uri).move(file);
+    await shareAsync(file.uri, { mimeType: 'application/pdf' });
+  },
   async deleteCachedFiles() {
+    deleteCacheDirectory(PRINT_DIRECTORY_NAME);
     deleteCacheDirectory(SHARED_DIRECTORY_NAME);
     deleteCacheDirectory(PICKED_DIRECTORY_NAME);
     if (Platform.OS === 'ios') deleteIosPickerCopies();

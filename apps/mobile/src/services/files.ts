@@ -23,6 +23,8 @@ export interface Files {
   pickFile(): Promise<PickedFile | null>;
   /** Writes a temporary file and opens the share sheet. */
   shareFile(file: SharedFile): Promise<void>;
+  /** Prints `html` on A4 pages with the system's web view, and shares the result as `shareFile` does. */
+  sharePdf(document: { name: string; html: string }): Promise<void>;
   /** Deletes the copy that `shareFile` leaves in the cache, and any copy of a picked file from an earlier process. */
   deleteCachedFiles(): Promise<void>;
 }

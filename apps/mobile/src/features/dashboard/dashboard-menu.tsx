@@ -1,4 +1,5 @@
 import { router } from 'expo-router';
+import CalendarRange from 'lucide-react-native/icons/calendar-range';
 import FileInput from 'lucide-react-native/icons/file-input';
 import Layers from 'lucide-react-native/icons/layers';
 import ListChecks from 'lucide-react-native/icons/list-checks';
@@ -31,6 +32,7 @@ export function DashboardMenu({ onStartSelection, onRefresh, ...sheetProps }: Da
       onPress: onStartSelection,
     },
     { label: 'Refresh', icon: RefreshCw, onPress: onRefresh },
+    { label: 'Monthly report', icon: CalendarRange, onPress: () => router.navigate('/report') },
     MANAGE_GROUPS_ITEM,
     { label: 'Maintenance windows', icon: Wrench, onPress: () => router.navigate('/maintenance') },
     { label: 'Connect service', icon: Plug, onPress: () => router.navigate('/integration-form') },

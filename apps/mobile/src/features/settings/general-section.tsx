@@ -1,6 +1,7 @@
 import { formatCount } from '@uptime/core/text';
 import { router } from 'expo-router';
 import Blocks from 'lucide-react-native/icons/blocks';
+import CalendarRange from 'lucide-react-native/icons/calendar-range';
 import FileDown from 'lucide-react-native/icons/file-down';
 import Folder from 'lucide-react-native/icons/folder';
 import Plug from 'lucide-react-native/icons/plug';
@@ -50,6 +51,7 @@ export function GeneralSection(): ReactNode {
     { title: 'Widgets', icon: Blocks, path: '/widgets', value: formatLength(widgetMonitors, 'monitor') },
     { title: 'Groups', icon: Folder, path: '/groups', value: formatLength(groups) },
     { title: 'Maintenance', icon: Wrench, path: '/maintenance', value: formatLength(windows) },
+    { title: 'Monthly report', icon: CalendarRange, path: '/report' },
     { title: 'Import monitors', icon: FileDown, path: '/import' },
   ];
 
