@@ -12,8 +12,8 @@ import type { Server } from './server';
 import { getBodyText } from './text-body';
 
 /** Of the reports that wait for their transaction. A parsed report takes several times its size on the heap. */
-const MAX_PENDING_BYTES = 12 * 1024 * 1024;
-const MAX_DEVICE_PENDING_BYTES = 2 * 1024 * 1024;
+const MAX_PENDING_BYTES = 4 * 1024 * 1024;
+const MAX_DEVICE_PENDING_BYTES = 1024 * 1024;
 
 const schema = {
   summary: 'Store the output of a server’s report script',

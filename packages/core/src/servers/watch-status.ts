@@ -4,8 +4,8 @@ import { SECOND_MS } from '../time';
 import { isScriptOutdated, type ServerState } from './server-state';
 
 export const REPORT_DEADLINE_MS = (REPORT_INTERVAL_SEC + REPORT_GRACE_SEC) * SECOND_MS;
-/** Allows for two starts by cron, which may load a new crontab only after the first. */
-export const FIRST_REPORT_TIMEOUT_MS = 150 * SECOND_MS;
+/** Allows for two starts by cron, which may load a new crontab only after the first, and for the start delay. */
+export const FIRST_REPORT_TIMEOUT_MS = 175 * SECOND_MS;
 
 export type WatchStatus =
   | 'not_watched'

@@ -50,7 +50,7 @@ check_http() {
       run_curl "$1" --noproxy '*' --proto-redir =http,https --cookie '' --no-buffer \\
         --output /dev/stderr --write-out '%{http_code} %{time_total}' 2>&1 >&3
       printf ' %s' "$?" >&3
-    } | head -c "$3" | tr -d '\\000'; echo .)
+    } | { [ "$3" -eq 0 ] || head -c "$3" | tr -d '\\000'; }; echo .)
     body=\${body%.}
     keyword=none
     [ -z "$4$6" ] || keyword=ok

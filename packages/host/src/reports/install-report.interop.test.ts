@@ -20,7 +20,7 @@ import { buildReportScript } from './report-script';
 import { buildScriptCheckConfig } from './script-checks';
 
 /** Its script starts without a delay. */
-const SERVER_ID = 'server-11';
+const SERVER_ID = 'server-37';
 const CRONTAB = `# Backups: 100% "nightly" é\\n\nHOME=/tmp\nMAILTO=""\n\n0 3 1 1 *\techo '$(date +\\%F)'  \n\n\n`;
 
 function buildScript(reportUrl: string): string {

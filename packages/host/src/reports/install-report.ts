@@ -8,7 +8,7 @@ import { computeRevision } from './script-checks';
 
 const DIRECTORY = '$HOME/.uptime-console';
 /** cron starts every server's job in the same second. Each server waits its own part of this time. */
-const MAX_START_DELAY_SEC = 30;
+const MAX_START_DELAY_SEC = 50;
 const RUN_TIMEOUT_MS = 120_000;
 const MAX_CAUSE_LENGTH = 200;
 export const RESULT_MARKER = '@@result ';

@@ -143,7 +143,7 @@ describe('an HTTP check', () => {
       { timeoutSec: 2 },
       'down: No response within 2 s',
     ],
-    ['sends HEAD', respondWith('body'), { method: 'HEAD' }, 'up: HTTP 200'],
+    ['follows the redirect of a HEAD request', requireCookie, { method: 'HEAD' }, 'up: HTTP 200'],
     ['sends POST without a body', respondWith('body'), { method: 'POST' }, 'up: HTTP 200'],
   ])('%s', async (_name, handler, fields, expected) => {
     const target = await stopAfterTest(startHttpServer({ handler }));

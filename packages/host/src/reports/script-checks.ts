@@ -89,6 +89,11 @@ function listSpellings(keyword: string | null | undefined): string[] {
   return [keyword ?? '', revertSmartPunctuation(keyword ?? '')];
 }
 
+/** curl writes the headers of a HEAD request as its output, and would stop at a redirect's if that were closed. */
+function getMaxBodyBytes({ method, keyword, forbiddenKeyword }: HttpConfig): number {
+  return keyword === null && forbiddenKeyword === undefined && method !== 'HEAD' ? 0 : MAX_BODY_BYTES;
+}
+
 function listCommandWords(check: ScriptCheck): [string, ...string[]] {
   const { config } = check;
   switch (config.type) {
@@ -97,7 +102,7 @@ function listCommandWords(check: ScriptCheck): [string, ...string[]] {
         'check_http',
         listCurlOptions(config, check).join('\n'),
         config.expectedStatuses.map(({ min, max }) => `${min}-${max}`).join(' '),
-        String(config.keyword === null && config.forbiddenKeyword === undefined ? 1 : MAX_BODY_BYTES),
+        String(getMaxBodyBytes(config)),
         ...listSpellings(config.keyword),
         ...listSpellings(config.forbiddenKeyword),
       ];
