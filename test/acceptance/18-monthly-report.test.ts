@@ -1,8 +1,10 @@
 import type { Outcome } from '@uptime/core/monitors/check-result';
-import { HOUR_MS } from '@uptime/core/time';
+import { DAY_MS, HOUR_MS } from '@uptime/core/time';
 import { buildCheckResult, buildMonitor } from '@uptime/dev/builders';
+import { queryHourlyAggregates } from '@uptime/mobile/src/database/tables/hourly-aggregates';
 import { monitorsTable, queryMonitor } from '@uptime/mobile/src/database/tables/monitors';
 import { storeResult } from '@uptime/mobile/src/engine/checks/check-and-confirm';
+import { reconcileClock } from '@uptime/mobile/src/engine/cycle/reconcile-clock';
 import { pruneHistory } from '@uptime/mobile/src/engine/history/retention';
 import { fetchReport } from '@uptime/mobile/src/features/reports/actions/fetch-report';
 import { shareReportCsv, shareReportPdf } from '@uptime/mobile/src/features/reports/actions/share-report';
@@ -85,11 +87,20 @@ it('lists an incident in the PDF at its local time', async () => {
   );
 });
 
-it('gives the same figures after the results and hours have been pruned', async () => {
-  for (let dayCount = 0; dayCount < 60; dayCount++) {
-    await storeCheck(services.clock.now() + 24 * HOUR_MS, 'up');
-    await pruneHistory(services, new AbortController().signal);
-  }
+describe('two months later', () => {
+  beforeEach(async () => {
+    for (let dayCount = 0; dayCount < 60; dayCount++) {
+      services.clock.advanceTime(DAY_MS);
+      await reconcileClock(services);
+    }
+    await pruneHistory(services);
+  });
 
-  expect(await readCsvRow()).toBe(EXPECTED_CSV_ROW);
+  it('has deleted December’s hours', async () => {
+    expect(await queryHourlyAggregates(services.database, 'storefront', 0).fetch()).toEqual([]);
+  });
+
+  it('gives the same figures', async () => {
+    expect(await readCsvRow()).toBe(EXPECTED_CSV_ROW);
+  });
 });

@@ -66,6 +66,10 @@ export class File extends Entry {
     return fs.promises.readFile(this.uri);
   }
 
+  move(destination: File): Promise<void> {
+    return fs.promises.rename(this.uri, destination.uri);
+  }
+
   copy(destination: File): Promise<void> {
     return fs.promises.copyFile(this.uri, destination.uri, fs.constants.COPYFILE_EXCL);
   }
