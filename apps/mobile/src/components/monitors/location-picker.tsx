@@ -92,8 +92,9 @@ export function LocationRow({ option, isSelected, problem, onPress }: LocationRo
       trailing={
         <Icon icon={isSelected ? CircleCheck : Circle} color={isSelected ? 'primary' : undefined} size={22} />
       }
-      isDisabled={problem !== null}
-      onPress={onPress}
+      aria-disabled={problem !== null}
+      // `isDisabled` would dim the reason too.
+      onPress={problem === null ? onPress : undefined}
     />
   );
 }
