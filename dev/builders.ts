@@ -38,6 +38,7 @@ export function buildMonitor(fields: Partial<Monitor> = {}): Monitor {
     previousCheckLocation: null,
     historyCursor: null,
     isUnverified: false,
+    fixTarget: null,
     groupId: null,
     serverId: null,
     profileIds: [],

@@ -20,6 +20,7 @@ export function buildIntegration(fields: Partial<Integration> = {}): Integration
     flapDampingEnabled: true,
     isKeyShared: false,
     hasWebhook: false,
+    serverId: null,
     isLocked: false,
     state: 'ok',
     isStale: false,

@@ -12,6 +12,7 @@ import { maintenanceWindowSchema } from '../monitors/maintenance-window';
 import { monitorSchema } from '../monitors/monitor';
 import { isInboundConfig, type MonitorConfig } from '../monitors/monitor-config';
 import { MAX_GRACE_SEC } from '../relay/limits';
+import { savedCommandSchema } from '../servers/saved-command';
 import { serverSchema } from '../servers/server';
 import { isValidTimeZone } from '../time';
 
@@ -47,6 +48,7 @@ export const configurationSchema = z.object({
   nfcTags: z.array(nfcTagSchema),
   maintenanceWindows: z.array(maintenanceWindowSchema),
   contacts: z.array(contactSchema),
+  savedCommands: z.array(savedCommandSchema),
 });
 export type Configuration = z.infer<typeof configurationSchema>;
 

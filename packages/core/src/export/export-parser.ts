@@ -35,8 +35,9 @@ const exportSchema = configurationSchema.extend({
   calendar: calendarSchema.default([]),
   incidents: z.array(phoneIncidentSchema),
   history: z.array(monitorHistorySchema),
-  // Version 1 has neither.
+  // Version 1 has none of these.
   contacts: configurationSchema.shape.contacts.default([]),
+  savedCommands: configurationSchema.shape.savedCommands.default([]),
   statusChanges: z.array(statusChangeSchema).optional(),
 });
 

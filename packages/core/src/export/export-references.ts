@@ -25,16 +25,20 @@ export function removeOrphanedRows(configuration: Configuration): Configuration 
       ({ config }) => config.type !== 'external' || integrationIds.has(config.integrationId),
     ),
     nfcTags: configuration.nfcTags.filter(({ serverId }) => serverIds.has(serverId)),
+    savedCommands: configuration.savedCommands.filter(
+      ({ serverId }) => serverId === null || serverIds.has(serverId),
+    ),
   };
 }
 
 export function hasValidIds({ formatVersion, exportedAt, calendar, ...rowsByTable }: ExportContent): boolean {
-  const { monitors, integrations, servers, contacts } = rowsByTable;
+  const { monitors, integrations, servers, contacts, savedCommands } = rowsByTable;
   const secretOwners = [
     ...monitors.filter(({ config }) => config.type !== 'external'),
     ...integrations,
     ...servers,
     ...contacts,
+    ...savedCommands,
   ];
   return (
     Object.values(rowsByTable).every((rows) => collectIds(rows).size === rows.length) &&
@@ -58,10 +62,11 @@ export function hasRequiredReferences(
   referencedMonitorIds: Set<string>,
 ): boolean {
   const monitorIds = collectIds(configuration.monitors);
-  const { monitors, nfcTags } = removeOrphanedRows(configuration);
+  const { monitors, nfcTags, savedCommands } = removeOrphanedRows(configuration);
   return (
     monitors.length === configuration.monitors.length &&
     nfcTags.length === configuration.nfcTags.length &&
+    savedCommands.length === configuration.savedCommands.length &&
     hasValidLocations(configuration) &&
     hasValidJumpChains(configuration.servers) &&
     [...referencedMonitorIds].every((id) => monitorIds.has(id))
@@ -91,6 +96,7 @@ export function clearDanglingReferences(
     })),
     integrations: content.integrations.map((integration) => ({
       ...integration,
+      serverId: keepKnownId(integration.serverId, serverIds),
       profileIds: integration.profileIds.filter((id) => profileIds.has(id)),
     })),
     maintenanceWindows: content.maintenanceWindows.map((window) => ({

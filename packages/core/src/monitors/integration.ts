@@ -26,6 +26,8 @@ export const integrationSchema = z.object({
   pinnedFingerprint: fingerprintSchema.nullable(),
   allowedNetworks: allowedNetworksSchema,
   profileIds: z.array(z.string()),
+  /** The linked server of each monitor that has no setting of its own. */
+  serverId: z.string().nullable().default(null),
   isCritical: z.boolean(),
   escalationEnabled: z.boolean(),
   ...alertDampingShape,

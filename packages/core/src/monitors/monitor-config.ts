@@ -129,6 +129,8 @@ const externalConfigSchema = z.object({
   target: z.string().nullable(),
   hideAfterDays: hideAfterDaysSchema.optional(),
   absence: absenceSchema.optional(),
+  /** Unless true, the monitor's `serverId` is a copy of the integration's. */
+  hasOwnServer: z.boolean().optional(),
 });
 
 export const monitorConfigSchema = z.discriminatedUnion('type', [

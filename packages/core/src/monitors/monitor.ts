@@ -4,6 +4,7 @@ import { nameSchema } from '../text';
 import { HOUR_MS, SECOND_MS } from '../time';
 import { allowedNetworksSchema } from './allowed-networks';
 import { checkLocationSchema, PHONE_LOCATION } from './check-location';
+import { fixTargetSchema } from './fix-target';
 import { historyCursorSchema } from './history-cursor';
 import { monitorConfigSchema } from './monitor-config';
 import { monitorStateSchema } from './monitor-state';
@@ -37,6 +38,8 @@ export const monitorSchema = z.object({
   historyCursor: historyCursorSchema.nullable().default(null),
   groupId: z.string().nullable(),
   serverId: z.string().nullable(),
+  /** Has no effect while `serverId` is null. */
+  fixTarget: fixTargetSchema.nullable().default(null),
   profileIds: z.array(z.string()),
   allowedNetworks: allowedNetworksSchema,
   isCritical: z.boolean(),

@@ -23,18 +23,22 @@ export const memoryConfigSchema = z.object({
   thresholdPercent: thresholdPercentSchema,
 });
 
+export const containerNameSchema = z
+  .string()
+  .regex(/^[a-zA-Z\d][\w.-]{0,254}$/, 'must be a Docker or Podman container name');
+
+/** Excludes the characters of a pattern, which `systemctl` would expand to several units. */
+export const unitNameSchema = z.string().regex(/^[\w:.\\-][\w:.\\@-]{0,254}$/, 'must be a systemd unit name');
+
 export const containerConfigSchema = z.object({
   type: z.literal('container'),
-  containerName: z.string().regex(/^[a-zA-Z\d][\w.-]{0,254}$/, 'must be a Docker or Podman container name'),
+  containerName: containerNameSchema,
 });
 
 export const serviceConfigSchema = z.object({
   type: z.literal('service'),
   /** A systemd unit. Without a suffix it means a service. Null selects any failed unit. */
-  unitName: z
-    .string()
-    .regex(/^[\w:.\\-][\w:.\\@-]{0,254}$/, 'must be a systemd unit name')
-    .nullable(),
+  unitName: unitNameSchema.nullable(),
 });
 
 /** The types whose status comes from a reading in a server's report. */

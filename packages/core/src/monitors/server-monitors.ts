@@ -1,7 +1,7 @@
 import type { CheckLocation } from './check-location';
 import type { ConfiguredMonitor } from './evaluator';
 import type { Monitor } from './monitor';
-import type { HeartbeatConfig } from './monitor-config';
+import { type HeartbeatConfig, isReadingConfig } from './monitor-config';
 import type { ReadingConfig } from './reading-config';
 
 /** The heartbeat to whose `pingToken` a server posts its reports. A server is watched while it has one. */
@@ -12,6 +12,11 @@ export interface ReportMonitor extends Monitor {
 
 export function isReportMonitor(monitor: ConfiguredMonitor): monitor is ReportMonitor {
   return monitor.config.type === 'heartbeat' && monitor.checkLocation.kind === 'server';
+}
+
+/** True for a monitor of the server itself, whose link to it cannot be edited. */
+export function isServerReading(monitor: ConfiguredMonitor): boolean {
+  return isReadingConfig(monitor.config) || isReportMonitor(monitor);
 }
 
 export function getLocationServerId(location: CheckLocation | null | undefined): string | null {

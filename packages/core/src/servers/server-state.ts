@@ -15,6 +15,8 @@ export interface SshReading extends ServerSummary {
   /** With `containerNames` and `failedUnits`, the suggestions of the monitor form. */
   mountPoints: string[];
   containerNames: string[];
+  /** The host's ports that running containers publish. */
+  publishedPorts?: { port: number; containerName: string }[];
   failedUnits: string[];
 }
 

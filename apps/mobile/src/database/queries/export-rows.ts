@@ -15,6 +15,7 @@ import { queryMaintenanceWindows } from '../tables/maintenance-windows';
 import { queryMonitors } from '../tables/monitors';
 import { queryNfcTags } from '../tables/nfc-tags';
 import { queryProfiles } from '../tables/profiles';
+import { querySavedCommands } from '../tables/saved-commands';
 import { queryServers } from '../tables/servers';
 
 const PAGE_ROW_COUNT = 1000;
@@ -29,6 +30,7 @@ export async function fetchConfiguration(database: Database): Promise<Configurat
     nfcTags: await queryNfcTags(database).fetch(),
     maintenanceWindows: await queryMaintenanceWindows(database).fetch(),
     contacts: await queryContacts(database).fetch(),
+    savedCommands: await querySavedCommands(database).fetch(),
   };
 }
 

@@ -20,6 +20,7 @@ import { monitorDaysTable, REQUEST_HISTORY_REBUILD_SQL } from '../tables/monitor
 import { monitorsTable } from '../tables/monitors';
 import { nfcTagsTable } from '../tables/nfc-tags';
 import { profilesTable } from '../tables/profiles';
+import { savedCommandsTable } from '../tables/saved-commands';
 import { INSERT_VERSION_1_SECRETS_SQL, keychainKeysTable, secretReferencesTable } from '../tables/secrets';
 import { serverStatesTable } from '../tables/server-states';
 import { serversTable } from '../tables/servers';
@@ -39,6 +40,7 @@ export const TABLES: readonly TableDefinition[] = [
   monitorsTable,
   nfcTagsTable,
   profilesTable,
+  savedCommandsTable,
   secretReferencesTable,
   serversTable,
   serverStatesTable,
@@ -108,6 +110,10 @@ export const migrations = schemaMigrations({
         ),
         addTableColumns(integrationsTable, ['alertDelaySec', 'flapDampingEnabled']),
         addTableColumns(serversTable, ['jumpServerId']),
+        addTableColumns(integrationsTable, ['serverId']),
+        addTableColumns(monitorsTable, ['fixTarget']),
+        unsafeExecuteSql(`update "monitors" set "fixTarget" = 'null';`),
+        createTable(buildTableSpec(savedCommandsTable)),
         addTableColumns(incidentsTable, ['evidence']),
         addTableColumns(groupsTable, ['dependsOnMonitorId']),
         addTableColumns(incidentsTable, ['closeReason', 'causeIncidentId', 'suppressedUntil', 'flapState']),

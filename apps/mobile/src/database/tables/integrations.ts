@@ -13,6 +13,7 @@ export const integrationsTable: Table<Integration> = {
     pinnedFingerprint: OPTIONAL_STRING,
     allowedNetworks: JSON_TEXT,
     profileIds: JSON_TEXT,
+    serverId: OPTIONAL_STRING,
     isCritical: BOOLEAN,
     escalationEnabled: BOOLEAN,
     alertDelaySec: NUMBER,

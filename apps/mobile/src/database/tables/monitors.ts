@@ -16,6 +16,7 @@ export const monitorsTable: Table<Monitor> = {
     historyCursor: JSON_TEXT,
     groupId: { ...OPTIONAL_STRING, isIndexed: true },
     serverId: OPTIONAL_STRING,
+    fixTarget: JSON_TEXT,
     profileIds: JSON_TEXT,
     allowedNetworks: JSON_TEXT,
     isCritical: BOOLEAN,

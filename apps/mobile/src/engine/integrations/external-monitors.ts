@@ -30,7 +30,7 @@ export async function fetchExternalMonitors(
 }
 
 /** Returns the fields that each of the integration's monitors copies from it. */
-export function getInheritedFields(
+function getInheritedFields(
   integration: Integration,
 ): Pick<
   Monitor,
@@ -39,6 +39,15 @@ export function getInheritedFields(
   const { profileIds, isCritical, escalationEnabled, alertDelaySec, flapDampingEnabled, isLocked } =
     integration;
   return { profileIds, isCritical, escalationEnabled, alertDelaySec, flapDampingEnabled, isLocked };
+}
+
+/** Returns `monitor` with the integration's current settings. */
+export function applyIntegrationSettings(
+  monitor: ExternalMonitor,
+  integration: Integration,
+): ExternalMonitor {
+  const { serverId } = monitor.config.hasOwnServer ? monitor : integration;
+  return { ...monitor, ...getInheritedFields(integration), serverId };
 }
 
 /** Returns a row that has no status yet. */
@@ -54,7 +63,8 @@ export function createExternalMonitor(
     config: { type: 'external', integrationId: integration.id, remoteId, target },
     intervalSec: MIN_INTERVAL_SEC,
     groupId: integration.id,
-    serverId: null,
+    serverId: integration.serverId,
+    fixTarget: null,
     dependsOnMonitorId: null,
     checkLocation: PHONE_LOCATION,
     previousCheckLocation: null,

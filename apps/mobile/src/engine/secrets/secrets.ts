@@ -22,6 +22,7 @@ const ACCESSIBILITY_BY_KIND = {
   pendingTransferUuid: 'after_first_unlock',
   providerCredentials: 'after_first_unlock',
   webhookToken: 'after_first_unlock',
+  commandText: 'when_unlocked',
   sshPassword: 'when_unlocked',
   sshPrivateKey: 'when_unlocked',
 } satisfies Record<string, SecretAccessibility>;
@@ -33,6 +34,7 @@ export const SECRET_KINDS_BY_OWNER = {
   integration: ['providerCredentials', 'webhookToken'],
   server: ['sshPassword', 'sshPrivateKey'],
   contact: ['contactTarget'],
+  savedCommand: ['commandText'],
 } satisfies Record<string, SecretKind[]>;
 
 export type SecretOwnerType = keyof typeof SECRET_KINDS_BY_OWNER;

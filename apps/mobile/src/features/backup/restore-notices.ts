@@ -114,6 +114,12 @@ export function buildRestoreNotices(
         title: `${formatCount(content.contacts.length, 'contact')} without an address`,
         message: 'A contact is told nothing until you enter its address again, under Alerts in Settings.',
       },
+    !isBackup &&
+      content.savedCommands.length > 0 && {
+        icon: KeyRound,
+        title: `${formatCount(content.savedCommands.length, 'saved command')} with only a name`,
+        message: 'A command can hold a secret, so only a backup has its text.',
+      },
     relayCheckCount > 0 && {
       icon: Cloud,
       title: `The relay checks ${formatCount(relayCheckCount, 'monitor')}`,

@@ -17,6 +17,7 @@ import { maintenanceWindowsTable } from '../../../database/tables/maintenance-wi
 import { monitorsTable, queryMonitors } from '../../../database/tables/monitors';
 import { nfcTagsTable } from '../../../database/tables/nfc-tags';
 import { profilesTable } from '../../../database/tables/profiles';
+import { savedCommandsTable } from '../../../database/tables/saved-commands';
 import { secretReferencesTable } from '../../../database/tables/secrets';
 import { serversTable } from '../../../database/tables/servers';
 import { putSetting } from '../../../database/tables/settings';
@@ -76,6 +77,7 @@ async function buildRowChanges(services: Services, content: ExportContent): Prom
     ...(await buildTableReplacement(database, nfcTagsTable, content.nfcTags)),
     ...(await buildTableReplacement(database, maintenanceWindowsTable, content.maintenanceWindows)),
     ...(await buildTableReplacement(database, contactsTable, content.contacts)),
+    ...(await buildTableReplacement(database, savedCommandsTable, content.savedCommands)),
     // No stored secret survives, so none can be sent to a host from the file.
     ...(await buildTableDeletion(database, secretReferencesTable)),
     ...incidents.map((incident) => putRow(incidentsTable, incident)),

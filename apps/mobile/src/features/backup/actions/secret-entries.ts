@@ -16,12 +16,19 @@ function listOwnerKeys(ownerType: SecretOwnerType, owners: readonly { id: string
 }
 
 /** Lists every keychain entry that the rows of `configuration` can have. */
-export function listSecretKeys({ monitors, integrations, servers, contacts }: Configuration): SecretKey[] {
+export function listSecretKeys({
+  monitors,
+  integrations,
+  servers,
+  contacts,
+  savedCommands,
+}: Configuration): SecretKey[] {
   return [
     ...listOwnerKeys('monitor', monitors.filter(isOwnMonitor)),
     ...listOwnerKeys('integration', integrations),
     ...listOwnerKeys('server', servers),
     ...listOwnerKeys('contact', contacts),
+    ...listOwnerKeys('savedCommand', savedCommands),
   ];
 }
 

@@ -1,7 +1,5 @@
 import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
 import { formatCount } from '@uptime/core/text';
-import { router } from 'expo-router';
-import Server from 'lucide-react-native/icons/server';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
@@ -63,6 +61,7 @@ export function IncidentCard({ incident, onOpen }: IncidentCardProps): ReactNode
     listAlertingFailures(incident).flatMap(
       ({ monitorId }) => monitors?.find(({ id }) => id === monitorId) ?? [],
     ),
+    server,
   );
   const title = isOpen ? getHeadline(incident, status) : incident.name;
   const header = <IncidentHeader incident={incident} status={status} title={title} subtitle={subtitle} />;
@@ -87,14 +86,6 @@ export function IncidentCard({ incident, onOpen }: IncidentCardProps): ReactNode
         <View style={incidentStyles.buttons}>
           <AcknowledgeButton incident={incident} />
           <FixButtons destinations={fixDestinations} style={incidentStyles.button} />
-          {server && fixDestinations.length === 0 && (
-            <Button
-              {...secondaryButtonProps}
-              label={`Open ${server.name}`}
-              icon={Server}
-              onPress={() => router.navigate({ pathname: '/server/[id]', params: { id: server.id } })}
-            />
-          )}
           {!server && onOpen && <Button {...secondaryButtonProps} label="View incident" onPress={onOpen} />}
         </View>
       )}

@@ -117,6 +117,7 @@ export async function createIntegration(services: Services, draft: IntegrationDr
     id: createId(),
     isKeyShared: false,
     hasWebhook: false,
+    serverId: null,
     isLocked: false,
     state: 'ok',
     isStale: false,

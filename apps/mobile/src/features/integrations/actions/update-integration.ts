@@ -1,18 +1,23 @@
 import { hasRealTimeAlerts } from '@uptime/core/monitors/evaluator';
 import type { Group } from '@uptime/core/monitors/group';
 import type { Integration } from '@uptime/core/monitors/integration';
+import { UserFacingError } from '@uptime/core/user-error';
 import { diffHideRequests } from '@uptime/providers/monitor-diff';
 
 import { groupsTable, queryGroup } from '../../../database/tables/groups';
 import { integrationsTable } from '../../../database/tables/integrations';
 import { monitorsTable } from '../../../database/tables/monitors';
+import { queryServer } from '../../../database/tables/servers';
 import { settingsTable } from '../../../database/tables/settings';
 import { deleteRow, putRow } from '../../../database/transaction';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { deleteMonitors } from '../../../engine/edits/delete-monitors';
 import { deleteGroup } from '../../../engine/edits/edit-groups';
 import { assertValidDependencies } from '../../../engine/edits/validate-dependencies';
-import { fetchExternalMonitors, getInheritedFields } from '../../../engine/integrations/external-monitors';
+import {
+  applyIntegrationSettings,
+  fetchExternalMonitors,
+} from '../../../engine/integrations/external-monitors';
 import {
   buildDiffUpdates,
   fetchIntegration,
@@ -37,6 +42,8 @@ async function buildFieldChanges(
 ): Promise<AppChange[]> {
   const snapshot = await loadIntegrationSnapshot(services, await fetchIntegration(services, integrationId));
   const integration = { ...snapshot.integration, ...fields };
+  if (fields.serverId && (await queryServer(services.database, fields.serverId).fetch()) === null)
+    throw new UserFacingError('This server has been deleted.');
   const group = await queryGroup(services.database, integrationId).fetch();
   const dependencyField = dependsOnMonitorId === undefined ? {} : { dependsOnMonitorId };
   const groups = group === null ? [] : [{ ...group, ...dependencyField, name: integration.name }];
@@ -44,7 +51,7 @@ async function buildFieldChanges(
   const isTakeover = hasRealTimeAlerts(snapshot.integration) && !hasRealTimeAlerts(integration);
   return [
     ...snapshot.monitors.map((monitor) =>
-      putRow(monitorsTable, { ...monitor, ...getInheritedFields(integration) }),
+      putRow(monitorsTable, applyIntegrationSettings(monitor, integration)),
     ),
     putRow(integrationsTable, integration),
     ...groups.map((row) => putRow(groupsTable, row)),

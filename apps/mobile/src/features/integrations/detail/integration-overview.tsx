@@ -1,4 +1,5 @@
 import type { Integration } from '@uptime/core/monitors/integration';
+import { parseTargetAddress } from '@uptime/core/servers/link-suggestions';
 import Pencil from 'lucide-react-native/icons/pencil';
 import RefreshCw from 'lucide-react-native/icons/refresh-cw';
 import Trash from 'lucide-react-native/icons/trash';
@@ -6,10 +7,14 @@ import type { ReactNode } from 'react';
 
 import { ActionTiles } from '../../../components/action-tiles';
 import { AppText } from '../../../components/app-text';
+import { RowCard } from '../../../components/card';
 import { DetailHeader } from '../../../components/detail-header';
+import { Section } from '../../../components/section';
 import { getProviderUrl } from '../../../engine/integrations/provider-address';
-import type { Action } from '../../../hooks/use-action';
+import { type Action, useAction } from '../../../hooks/use-action';
 import { useServices } from '../../../services/services-context';
+import { ServerPickerRow } from '../../servers/components/server-picker-row';
+import { updateIntegration } from '../actions/update-integration';
 import { SyncStatusPill } from '../components/sync-status';
 import { useIntegrationStatus } from '../components/use-integration-status';
 import { RealTimeSection } from './real-time-section';
@@ -19,6 +24,31 @@ interface IntegrationOverviewProps {
   integration: Integration;
   syncAction: Action<[]>;
   onRemove: () => void;
+}
+
+function DefaultServerSection({
+  integration: { id, serverId, baseUrl },
+}: {
+  integration: Integration;
+}): ReactNode {
+  const services = useServices();
+  const linkAction = useAction((newId: string | null) =>
+    updateIntegration(services, id, { serverId: newId }),
+  );
+  return (
+    <Section
+      title="Where to fix it"
+      footer="Its incidents lead to this server. A monitor’s own page can choose another."
+    >
+      <RowCard>
+        <ServerPickerRow
+          serverId={serverId}
+          host={parseTargetAddress(baseUrl ?? '')?.host ?? null}
+          onChange={linkAction.run}
+        />
+      </RowCard>
+    </Section>
+  );
 }
 
 export function IntegrationOverview({
@@ -61,6 +91,7 @@ export function IntegrationOverview({
       />
       <SyncBanner integration={integration} status={status} />
       {hasRelay && !isLocked && <RealTimeSection integration={integration} status={status} />}
+      <DefaultServerSection integration={integration} />
     </>
   );
 }

@@ -24,6 +24,7 @@ import { JobRunBanner } from '../ping-setup/job-run-banner';
 import { PingSetup } from '../ping-setup/ping-setup';
 import { CauseBanner } from './cause-banner';
 import { ChartCard } from './chart-card';
+import { LinkSection } from './link-section';
 import { LocationBanner } from './location-banner';
 import { MonitorActions } from './monitor-actions';
 import { MonitorHeader } from './monitor-header';
@@ -33,7 +34,7 @@ import { FlappingBanner, MutedBanner, StatusBanner } from './status-banner';
 import { UptimeCard } from './uptime-card';
 import { type MonitorDetail, useMonitorDetail } from './use-monitor-detail';
 import { useMonitorTimeline } from './use-monitor-timeline';
-import { isReportMonitor } from '@uptime/core/monitors/server-monitors';
+import { isReportMonitor, isServerReading } from '@uptime/core/monitors/server-monitors';
 import { ReadingSection, ScriptBanner } from './server-sections';
 
 // Several status changes can belong to one row of History.
@@ -80,6 +81,7 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
       {!isSetupFirst && pingSetup}
       <HistorySection monitorId={id} entries={timeline.entries} />
       <IncidentsSection incidents={incidents} now={now} />
+      {!isServerReading(monitor) && <LinkSection detail={detail} />}
       <DetailsSection detail={detail} />
     </ScreenScroll>
   );

@@ -4,6 +4,7 @@ import { getActiveLocation } from '@uptime/core/monitors/check-location';
 import { hasCheckLocation } from '@uptime/core/monitors/evaluator';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
+import { isServerReading } from '@uptime/core/monitors/server-monitors';
 import { formatInterval } from '@uptime/core/time';
 import { router } from 'expo-router';
 import Siren from 'lucide-react-native/icons/siren';
@@ -135,7 +136,7 @@ export function DetailsSection({ detail }: { detail: MonitorDetail }): ReactNode
       }
     >
       <RowCard>
-        {server && (
+        {server && isServerReading(monitor) && (
           <ListRow
             title="Server"
             value={server.name}

@@ -5,8 +5,10 @@ import type { Server } from '@uptime/core/servers/server';
 import { formatNameList } from '@uptime/core/text';
 import { UserFacingError } from '@uptime/core/user-error';
 
+import { integrationsTable, queryIntegrations } from '../../../database/tables/integrations';
 import { monitorsTable, queryServerMonitors } from '../../../database/tables/monitors';
 import { nfcTagsTable, queryNfcTags } from '../../../database/tables/nfc-tags';
+import { querySavedCommands, savedCommandsTable } from '../../../database/tables/saved-commands';
 import { queryServer, queryServers, serversTable } from '../../../database/tables/servers';
 import { deleteRow, putRow, runReadTransaction } from '../../../database/transaction';
 import { commitChanges } from '../../../engine/commit/commit-changes';
@@ -120,20 +122,25 @@ export async function deleteServer(services: Services, serverId: string): Promis
   const { database } = services;
   await assertServerDeletable(services, serverId);
   await stopWatching(services, serverId);
-  await commitChanges(
-    services,
-    async () => {
-      await assertServerDeletable(services, serverId);
-      const monitors = await queryServerMonitors(database, serverId).fetch();
-      const tags = await queryNfcTags(database).fetch();
-      return [
-        deleteRow(serversTable, serverId),
-        deleteRow(serverStatesTable, serverId),
-        ...monitors.map((monitor) => putRow(monitorsTable, { ...monitor, serverId: null })),
-        ...tags.filter((tag) => tag.serverId === serverId).map(({ id }) => deleteRow(nfcTagsTable, id)),
-      ];
-    },
-    listSecretDeletions('server', serverId),
-  );
+  const commands = (await querySavedCommands(database).fetch()).filter((row) => row.serverId === serverId);
+  await commitChanges(services, async () => {
+    await assertServerDeletable(services, serverId);
+    const monitors = await queryServerMonitors(database, serverId).fetch();
+    const tags = await queryNfcTags(database).fetch();
+    const integrations = (await queryIntegrations(database).fetch()).filter(
+      (row) => row.serverId === serverId,
+    );
+    return [
+      deleteRow(serversTable, serverId),
+      deleteRow(serverStatesTable, serverId),
+      ...monitors.map((monitor) => putRow(monitorsTable, { ...monitor, serverId: null, fixTarget: null })),
+      ...integrations.map((integration) => putRow(integrationsTable, { ...integration, serverId: null })),
+      ...commands.map(({ id }) => deleteRow(savedCommandsTable, id)),
+      ...tags.filter((tag) => tag.serverId === serverId).map(({ id }) => deleteRow(nfcTagsTable, id)),
+    ];
+  }, [
+    ...listSecretDeletions('server', serverId),
+    ...commands.flatMap(({ id }) => listSecretDeletions('savedCommand', id)),
+  ]);
   await enforcePlanLimits(services);
 }

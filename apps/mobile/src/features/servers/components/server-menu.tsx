@@ -60,7 +60,7 @@ export function ServerMenu({ server }: { server: Server }): ReactNode {
       />
       <ConfirmSheet
         title={`Delete ${server.name}?`}
-        message={`Its password or key and its NFC tags are removed from this phone.${watchText}`}
+        message={`Its password or key, its saved commands and its NFC tags are removed from this phone.${watchText}`}
         confirmLabel="Delete"
         isDestructive
         isVisible={openSheet === 'delete'}

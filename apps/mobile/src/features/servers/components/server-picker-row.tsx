@@ -16,14 +16,22 @@ interface ServerPickerRowProps {
   serverId: string | null;
   /** The monitor's normalized host. A server with the same one is suggested. */
   host: string | null;
+  /** False leaves the suggestion to the caller. */
+  isSuggesting?: boolean;
   onChange: (serverId: string | null) => void;
 }
 
-export function ServerPickerRow({ serverId, host, onChange }: ServerPickerRowProps): ReactNode {
+export function ServerPickerRow({
+  serverId,
+  host,
+  isSuggesting = true,
+  onChange,
+}: ServerPickerRowProps): ReactNode {
   const servers = useLiveQuery(queryServers) ?? [];
   const [isOpen, setIsOpen] = useState(false);
   const selectedServer = servers.find(({ id }) => id === serverId);
-  const suggestedServer = selectedServer ? undefined : servers.find((server) => server.host === host);
+  const suggestedServer =
+    selectedServer || !isSuggesting ? undefined : servers.find((server) => server.host === host);
 
   function selectServer(id: string | null): void {
     setIsOpen(false);

@@ -98,7 +98,7 @@ export function LinkedMonitorsSection({ serverId }: { serverId: string }): React
         {entries.length === 0 && (
           <ListRow
             title="None linked"
-            subtitle="Choose this server when you edit a monitor, and its incidents lead here."
+            subtitle="Choose this server on a monitor’s or an integration’s page, and its incidents lead here."
           />
         )}
         {entries.map((entry) => (
