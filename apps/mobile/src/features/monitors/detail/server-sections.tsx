@@ -40,11 +40,13 @@ export function ScriptBanner({ monitor }: { monitor: Monitor }): ReactNode {
         tone="degraded"
         icon={CloudUpload}
         title="Not updated on the server yet"
-        message="The app must connect to write the script. No result of the old settings counts."
+        message="The app must connect to write its script."
         action={{ label: 'Connect now', onPress: openServer }}
       />
     );
   }
+  if (monitor.state.cause === 'script_outdated')
+    return <Banner tone="neutral" icon={CloudUpload} title="Waiting for the server’s next report" />;
   if (!isReportMonitor(monitor)) return null;
   return (
     <Banner
@@ -87,8 +89,8 @@ export function ReadingSection(props: ReadingSectionProps): ReactNode {
   const { detail, timeline, config } = props;
   return (
     <>
-      <FixButtons destinations={listFixDestinations([detail.monitor])} />
       {config.type === 'disk' && <ForecastBanner {...props} />}
+      <FixButtons destinations={listFixDestinations([detail.monitor])} />
       <ChartCard
         detail={detail}
         timeline={timeline}

@@ -1,4 +1,3 @@
-import { formatNameList } from '@uptime/core/text';
 import { formatRemovalCommands } from '@uptime/host/reports/install-report';
 import { type ReactNode, useState } from 'react';
 
@@ -47,7 +46,7 @@ export function useDeletionWithScripts({ listServerIds, deleteData, confirmLabel
   });
   const commandsSheet = (
     <ConfirmSheet
-      title={`The script is still on ${formatNameList(remainingServers.map(({ name }) => name))}`}
+      title="The script is still there"
       message="The app couldn’t connect to remove it. It keeps running each minute, and its reports are refused. To remove it, run these commands there."
       confirmLabel={confirmLabel}
       cancelLabel="Not now"

@@ -1,5 +1,4 @@
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
-import { ScrollView } from 'react-native';
 
 import { AppText } from '../../../components/app-text';
 import { Card } from '../../../components/card';
@@ -20,11 +19,9 @@ function ScriptText({ loadText }: Pick<ScriptSheetProps, 'loadText'>): ReactNode
   if (text === undefined) return <LoadingState />;
   return (
     <Card>
-      <ScrollView horizontal>
-        <AppText variant="footnote" isMono selectable>
-          {text}
-        </AppText>
-      </ScrollView>
+      <AppText variant="footnote" isMono selectable>
+        {text}
+      </AppText>
     </Card>
   );
 }
@@ -33,7 +30,7 @@ export function ScriptSheet({ loadText, ...sheetProps }: ScriptSheetProps): Reac
   return (
     <Sheet title="The script" {...sheetProps}>
       <AppText color="onSurfaceVariant">
-        Only your account can read it on the server. Its token and any secrets are hidden here.
+        It is saved in your home directory with mode 0700. Its token and any secrets are hidden here.
       </AppText>
       <ScriptText loadText={loadText} />
     </Sheet>

@@ -26,6 +26,8 @@ import type { Headline, LatestReading, ServerOverview } from './server-overview'
 
 // Above it, three labels with their percentages do not fit in one row.
 const MAX_ROW_FONT_SCALE = 1.3;
+// Below this window width, "Memory" does not fit beside its percentage.
+const MIN_LONG_LABEL_WIDTH = 360;
 
 export interface ServerCardProps extends ServerOverview {
   server: Server;
@@ -64,14 +66,16 @@ function BarGauge({ label, percent, isCurrent, isInRow }: BarGaugeProps): ReactN
 }
 
 function Gauges({ reading }: { reading: LatestReading }): ReactNode {
-  const isInRow = useWindowDimensions().fontScale <= MAX_ROW_FONT_SCALE;
+  const { width, fontScale } = useWindowDimensions();
+  const isInRow = fontScale <= MAX_ROW_FONT_SCALE;
+  const memoryLabel = isInRow && width / fontScale < MIN_LONG_LABEL_WIDTH ? 'RAM' : 'Memory';
   const { cpuPercent, memoryPercent, disks, isCurrent } = reading;
   const [fullestDisk] = disks;
   const sharedProps = { isCurrent, isInRow };
   return (
     <View style={[styles.gauges, isInRow && styles.gaugeRow]}>
       <BarGauge {...sharedProps} label="CPU" percent={cpuPercent} />
-      <BarGauge {...sharedProps} label="Memory" percent={memoryPercent} />
+      <BarGauge {...sharedProps} label={memoryLabel} percent={memoryPercent} />
       <BarGauge
         {...sharedProps}
         label={fullestDisk?.mountPoint ?? 'Disk'}
