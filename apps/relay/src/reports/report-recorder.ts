@@ -15,7 +15,7 @@ export const REPORT_CONNECTION_COUNT = TRANSACTION_CONCURRENCY + 1;
 /** A transaction takes about ten statements, so reports are collected for this long. */
 const BATCH_DELAY_MS = 50;
 /** The rows of a larger transaction outlive the heap's young generation, which costs more than further statements. */
-const MAX_TRANSACTION_REPORT_COUNT = 12;
+const MAX_TRANSACTION_REPORT_COUNT = 30;
 const LOCK_RETRY_DELAY_MS = 50;
 /** The script gives up after 15 s. */
 const LOCK_TIMEOUT_MS = 12 * SECOND_MS;

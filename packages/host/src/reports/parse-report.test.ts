@@ -44,6 +44,7 @@ it('refuses a report that is cut off anywhere', () => {
 });
 
 it.each([
+  ['\n'.repeat(10_000) + REPORT, 'must have at most 10000 lines'],
   ['@@end', 'section report must hold a revision and a trigger'],
   [REPORT.replace('@@section memory', '@@section other'), 'section memory is missing'],
   [REPORT.replace('@@section load', '@@section os'), 'section names must be unique'],

@@ -14,6 +14,7 @@ import { type ContainerListing, parseContainerListing } from './report-container
 import { END_MARKER, SCHEDULED_ARGUMENT } from './report-format';
 
 const MAX_LINE_LENGTH = 2000;
+const MAX_LINE_COUNT = 10_000;
 const HEADER = new RegExp(`^([0-9a-f]{16}) (manual|${SCHEDULED_ARGUMENT})$`);
 /** The script prints these on every system, if only to say that their command failed. */
 const REQUIRED_SECTIONS = ['mounts', 'memory', 'failedUnits'];
@@ -51,6 +52,8 @@ export function parseServerReport(body: string): ReportParseResult {
   // curl joins the lines with "&". PostgreSQL stores no NUL.
   const lines = body.replaceAll('&\n', '\n').replaceAll('\0', '').trimEnd().split('\n');
   if (lines.pop() !== END_MARKER) return { isValid: false, message: `the last line must be ${END_MARKER}` };
+  if (lines.length > MAX_LINE_COUNT)
+    return { isValid: false, message: `must have at most ${MAX_LINE_COUNT} lines` };
   const text = `${lines.filter((line) => line.length <= MAX_LINE_LENGTH).join('\n')}\n`;
   const sections = parseSections(text);
 
