@@ -53,7 +53,11 @@ for (const [name, monitorId, expectedText] of [
   ['refused-move', 'postgresql', 'It couldn’t be moved'],
   ['unchecked', 'api', 'Nobody is checking this'],
 ] as const) {
-  captureScreenState(`location-${name}`, { scenario: 'location-problems', path: `/monitor/${monitorId}`, expectedText });
+  captureScreenState(`location-${name}`, {
+    scenario: 'location-problems',
+    path: `/monitor/${monitorId}`,
+    expectedText,
+  });
 }
 
 for (const [name, scenario, expectedText] of [

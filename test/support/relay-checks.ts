@@ -38,12 +38,19 @@ export async function syncChecks(services: Services): Promise<void> {
 }
 
 /** Chooses `checkLocation` for the monitor, and waits for the upload. */
-export async function moveCheck(services: Services, checkLocation: CheckLocation, monitorId = 'storefront'): Promise<void> {
+export async function moveCheck(
+  services: Services,
+  checkLocation: CheckLocation,
+  monitorId = 'storefront',
+): Promise<void> {
   await updateMonitors(services, [monitorId], () => ({ checkLocation }));
   await uploadPendingChanges(services);
 }
 
-export async function fetchDurations({ database }: Services, monitorId = 'storefront'): Promise<StatusDurations> {
+export async function fetchDurations(
+  { database }: Services,
+  monitorId = 'storefront',
+): Promise<StatusDurations> {
   return sumDurations(await queryHourlyAggregates(database, monitorId, 0).fetch());
 }
 
@@ -51,7 +58,8 @@ export async function fetchDurations({ database }: Services, monitorId = 'storef
 function routeSampleHost(services: RelayServices): void {
   const { httpClient } = services;
   services.httpClient = {
-    sendRequest: (request) => httpClient.sendRequest({ ...request, url: request.url.replace('www.example.com', '127.0.0.1') }),
+    sendRequest: (request) =>
+      httpClient.sendRequest({ ...request, url: request.url.replace('www.example.com', '127.0.0.1') }),
   };
 }
 
@@ -110,7 +118,10 @@ export async function startRelayCheckFixture(
 }
 
 /** Like `startRelayCheckFixture`, with a monitor that the phone has and has not checked yet. */
-export function startPhoneCheckFixture(fields: Partial<Monitor> = {}, options?: TestRelayOptions): Promise<RelayCheckFixture> {
+export function startPhoneCheckFixture(
+  fields: Partial<Monitor> = {},
+  options?: TestRelayOptions,
+): Promise<RelayCheckFixture> {
   return startRelayCheckFixture({ checkLocation: PHONE_LOCATION, ...fields }, options);
 }
 

@@ -28,7 +28,9 @@ async function refreshStatuses(services: Services, monitors: readonly Monitor[])
 
 /** The statuses are refreshed after a failure too, because the relay may have checked some of `monitors`. */
 function checkRemoteMonitors(services: Services, monitors: readonly Monitor[]): Promise<void> {
-  const relayCheckIds = monitors.filter((monitor) => isRelayCheck(monitor) && isMonitorActive(monitor)).map(({ id }) => id);
+  const relayCheckIds = monitors
+    .filter((monitor) => isRelayCheck(monitor) && isMonitorActive(monitor))
+    .map(({ id }) => id);
   return runRelayChecks(services, relayCheckIds).finally(() => refreshStatuses(services, monitors));
 }
 

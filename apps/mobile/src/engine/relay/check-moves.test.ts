@@ -14,7 +14,12 @@ import {
   syncChecks,
 } from '@uptime/test/support/relay-checks';
 import { buildHeartbeatMonitor, fetchOnlyIncident } from '@uptime/test/support/relay-services';
-import { fetchMonitor, getDeliveredTitles, insertRows, startConnectivityServer } from '@uptime/test/support/seed';
+import {
+  fetchMonitor,
+  getDeliveredTitles,
+  insertRows,
+  startConnectivityServer,
+} from '@uptime/test/support/seed';
 
 import { queryIncidents } from '../../database/tables/incidents';
 import { monitorsTable } from '../../database/tables/monitors';
@@ -33,7 +38,9 @@ function disconnectRelay(services: Services): () => void {
   const { httpClient } = services;
   services.httpClient = {
     sendRequest: (request) =>
-      request.url.startsWith(`${config.relayUrl}/`) ? Promise.reject(new Error('The relay is disconnected')) : httpClient.sendRequest(request),
+      request.url.startsWith(`${config.relayUrl}/`)
+        ? Promise.reject(new Error('The relay is disconnected'))
+        : httpClient.sendRequest(request),
   };
   return () => {
     services.httpClient = httpClient;
@@ -58,7 +65,12 @@ async function startRelayIncidentFixture(): Promise<RelayCheckFixture> {
 
 async function listIncidentStates({ database }: Services): Promise<string[]> {
   const incidents = await queryIncidents(database).fetch();
-  return incidents.map(({ owner, closeReason, resolvedAt }) => `${owner} ${closeReason ?? (resolvedAt === null ? 'open' : 'recovered')}`).sort();
+  return incidents
+    .map(
+      ({ owner, closeReason, resolvedAt }) =>
+        `${owner} ${closeReason ?? (resolvedAt === null ? 'open' : 'recovered')}`,
+    )
+    .sort();
 }
 
 describe('from the phone to the relay', () => {
@@ -67,7 +79,10 @@ describe('from the phone to the relay', () => {
 
     await moveCheck(services, RELAY_LOCATION);
 
-    expect(await fetchMonitor(services)).toMatchObject({ checkLocation: RELAY_LOCATION, previousCheckLocation: null });
+    expect(await fetchMonitor(services)).toMatchObject({
+      checkLocation: RELAY_LOCATION,
+      previousCheckLocation: null,
+    });
   });
 
   it('continues on the phone while the relay is unreachable', async () => {
@@ -135,25 +150,38 @@ describe('from the phone to the relay', () => {
   });
 
   it('stays on the phone when the relay refuses it', async () => {
-    const { services } = await startPhoneCheckFixture({ config: buildHttpConfig({ url: `https://${PRIVATE_SAMPLE_HOST}/` }) });
+    const { services } = await startPhoneCheckFixture({
+      config: buildHttpConfig({ url: `https://${PRIVATE_SAMPLE_HOST}/` }),
+    });
 
     await moveCheck(services, RELAY_LOCATION);
 
-    expect(await fetchMonitor(services)).toMatchObject({ checkLocation: PHONE_LOCATION, previousCheckLocation: null });
+    expect(await fetchMonitor(services)).toMatchObject({
+      checkLocation: PHONE_LOCATION,
+      previousCheckLocation: null,
+    });
   });
 
   it('stores why the relay refused it', async () => {
-    const { services } = await startPhoneCheckFixture({ config: buildHttpConfig({ url: `https://${PRIVATE_SAMPLE_HOST}/` }) });
+    const { services } = await startPhoneCheckFixture({
+      config: buildHttpConfig({ url: `https://${PRIVATE_SAMPLE_HOST}/` }),
+    });
 
     await moveCheck(services, RELAY_LOCATION);
 
-    expect((await querySetting(services.database, REFUSED_MOVES_SETTING).fetch()).storefront).toMatch(/private/);
+    expect((await querySetting(services.database, REFUSED_MOVES_SETTING).fetch()).storefront).toMatch(
+      /private/,
+    );
   });
 
   it('is refused before saving for a private address', async () => {
-    const { services } = await startPhoneCheckFixture({ config: buildHttpConfig({ url: 'http://192.168.1.5/' }) });
+    const { services } = await startPhoneCheckFixture({
+      config: buildHttpConfig({ url: 'http://192.168.1.5/' }),
+    });
 
-    await expect(moveCheck(services, RELAY_LOCATION)).rejects.toThrow('The relay can’t reach a private address');
+    await expect(moveCheck(services, RELAY_LOCATION)).rejects.toThrow(
+      'The relay can’t reach a private address',
+    );
   });
 
   it('is refused before saving when the relay runs no checks', async () => {
@@ -242,7 +270,10 @@ describe('from the relay to the phone', () => {
 
     await syncWithRelay(services);
 
-    expect(await fetchMonitor(services)).toMatchObject({ previousCheckLocation: null, state: { status: 'up' } });
+    expect(await fetchMonitor(services)).toMatchObject({
+      previousCheckLocation: null,
+      state: { status: 'up' },
+    });
   });
 });
 
@@ -251,19 +282,27 @@ describe('dependencies', () => {
     const { services } = await startPhoneCheckFixture({ dependsOnMonitorId: 'router' });
     await insertRows(services, monitorsTable, [buildMonitor({ id: 'router', name: 'Router' })]);
 
-    await expect(moveCheck(services, RELAY_LOCATION)).rejects.toThrow('“Storefront” can’t depend on “Router”');
+    await expect(moveCheck(services, RELAY_LOCATION)).rejects.toThrow(
+      '“Storefront” can’t depend on “Router”',
+    );
   });
 
   it('refuse to move the dependency of a heartbeat to the phone', async () => {
     const { services } = await startRelayCheckFixture();
     await insertRows(services, monitorsTable, [buildHeartbeatMonitor({ dependsOnMonitorId: 'storefront' })]);
 
-    await expect(moveCheck(services, PHONE_LOCATION)).rejects.toThrow('“Backup” can’t depend on “Storefront”');
+    await expect(moveCheck(services, PHONE_LOCATION)).rejects.toThrow(
+      '“Backup” can’t depend on “Storefront”',
+    );
   });
 
   it('apply on the relay after both monitors have moved together', async () => {
-    const { services, relay, targetUrl, changeStatus } = await startPhoneCheckFixture({ dependsOnMonitorId: 'proxy' });
-    await insertRows(services, monitorsTable, [buildMonitor({ id: 'proxy', name: 'Proxy', config: buildHttpConfig({ url: targetUrl }) })]);
+    const { services, relay, targetUrl, changeStatus } = await startPhoneCheckFixture({
+      dependsOnMonitorId: 'proxy',
+    });
+    await insertRows(services, monitorsTable, [
+      buildMonitor({ id: 'proxy', name: 'Proxy', config: buildHttpConfig({ url: targetUrl }) }),
+    ]);
 
     await updateMonitors(services, ['storefront', 'proxy'], () => ({ checkLocation: RELAY_LOCATION }));
     await uploadPendingChanges(services);

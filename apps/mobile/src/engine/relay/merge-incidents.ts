@@ -64,7 +64,6 @@ function applyRelayIncident(
     // The relay knows a locked monitor as paused.
     closeReason: closeReason && (incident.closeReason ?? (monitor?.isLocked ? 'locked' : closeReason)),
     causeIncidentId: relayIncident.causeIncidentId ?? null,
-    evidence: relayIncident.evidence,
     failedAt: relayIncident.failedAt ?? incident.failedAt,
     unobservedMs: relayIncident.unobservedMs ?? incident.unobservedMs,
     suppressedUntil: relayIncident.suppressedUntil ?? null,
