@@ -36,5 +36,5 @@ test('a watched server’s full disk shows up as a notification that leads to Di
   await app.getByRole('button', { name: 'Diagnostics' }).last().click();
 
   await expect(page).toHaveURL(/\/diagnostics/);
-  await expect(app.getByText('Disk /mnt/backup is 96% full')).toBeVisible();
+  await expect(app.getByText('Disk /mnt/backup is 96% full', { exact: true })).toBeVisible();
 });
