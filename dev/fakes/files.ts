@@ -11,6 +11,7 @@ export interface FakeFiles extends Files {
   fileToPick: FakeFile | null;
   sharedFiles: FakeFile[];
   sharedPdfs: Parameters<Files['sharePdf']>[0][];
+  sharedTexts: Parameters<Files['shareText']>[0][];
 }
 
 export function createPickedFile({ name, content }: FakeFile): PickedFile {
@@ -27,6 +28,7 @@ export function createFakeFiles(): FakeFiles {
     fileToPick: null,
     sharedFiles: [],
     sharedPdfs: [],
+    sharedTexts: [],
     pickFile: async () => files.fileToPick && createPickedFile(files.fileToPick),
     async shareFile(file) {
       const chunks: Uint8Array[] = [];
@@ -34,6 +36,7 @@ export function createFakeFiles(): FakeFiles {
       files.sharedFiles.push({ name: file.name, content: concatBytes(...chunks) });
     },
     sharePdf: async (document) => void files.sharedPdfs.push(document),
+    shareText: async (message) => void files.sharedTexts.push(message),
     deleteCachedFiles: async () => void Object.assign(files, { sharedFiles: [], sharedPdfs: [] }),
   };
   return files;

@@ -44,5 +44,9 @@ export const browserFiles: Files = {
   async sharePdf({ html }) {
     window.open(URL.createObjectURL(new Blob([html], { type: 'text/html' })));
   },
+  /** Opens the text in a tab. */
+  async shareText({ text }) {
+    window.open(URL.createObjectURL(new Blob([text], { type: 'text/plain;charset=utf-8' })));
+  },
   async deleteCachedFiles() {},
 };

@@ -28,16 +28,20 @@ export function revertSmartPunctuation(text: string): string {
     .replace(/…/g, '...');
 }
 
-/** Ignores letter case and the style of punctuation, because a name field curls quotes and a search field does not. */
-export function matchesSearch(text: string, query: string): boolean {
-  const searchedText = revertSmartPunctuation(query).trim().toLowerCase();
-  return searchedText === '' || revertSmartPunctuation(text).toLowerCase().includes(searchedText);
-}
-
 /** Ignores letter case and accents. On Hermes, `normalize` calls into the OS, so ASCII text skips it. */
 function getSortKey(name: string): string {
   const decomposedName = /^[ -~]*$/.test(name) ? name : name.normalize('NFD');
   return decomposedName.replace(/[\u0300-\u036f]/g, '').toLowerCase();
+}
+
+/** Drops letter case, accents and the style of punctuation: a name field curls quotes and a search field does not. */
+export function normalizeSearchText(text: string): string {
+  return getSortKey(revertSmartPunctuation(text));
+}
+
+export function matchesSearch(text: string, query: string): boolean {
+  const searchedText = normalizeSearchText(query).trim();
+  return searchedText === '' || normalizeSearchText(text).includes(searchedText);
 }
 
 /** Returns a sorted copy. It computes one key per item, where `localeCompare` builds a collator per comparison. */

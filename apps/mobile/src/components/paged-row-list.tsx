@@ -40,6 +40,8 @@ export function PagedRowList<T extends Row>({
       onEndReached={onEndReached}
       refreshing={refreshAction?.isRunning}
       onRefresh={refreshAction?.run}
+      keyboardDismissMode="on-drag"
+      keyboardShouldPersistTaps="handled"
       contentContainerStyle={styles.content}
     />
   );

@@ -27,6 +27,8 @@ export interface TableDefinition {
   compositeIndexes?: string[][];
   /** An index of only the rows in which the boolean column `filterColumn` is true. */
   partialIndex?: { columnNames: string[]; filterColumn: string };
+  /** A column that is null in most rows. Its index omits those, so SQLite never uses it for `is null`. */
+  sparseIndexColumn?: string;
   /**
    * Keeps the rows out of WatermelonDB's record cache, which never evicts. They can be inserted and deleted but
    * not replaced, and are read with `fetchUncachedRows`.

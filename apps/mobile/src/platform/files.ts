@@ -2,7 +2,7 @@ import { getDocumentAsync } from 'expo-document-picker';
 import { Directory, File, type FileHandle, FileMode, Paths } from 'expo-file-system';
 import { printToFileAsync } from 'expo-print';
 import { shareAsync } from 'expo-sharing';
-import { Platform } from 'react-native';
+import { Platform, Share } from 'react-native';
 
 import { StorageError } from '../database/storage-error';
 import type { ByteRange, Files, PickedFile } from '../services/files';
@@ -112,6 +112,10 @@ export const files: Files = {
     const file = new File(recreateCacheDirectory(SHARED_DIRECTORY_NAME), name);
     await new File(uri).move(file);
     await shareAsync(file.uri, { mimeType: 'application/pdf' });
+  },
+  async shareText({ subject, text }) {
+    // Android reads the subject from `title`, and iOS from the options.
+    await Share.share({ title: subject, message: text }, { subject });
   },
   async deleteCachedFiles() {
     deleteCacheDirectory(PRINT_DIRECTORY_NAME);

@@ -25,6 +25,8 @@ export interface Files {
   shareFile(file: SharedFile): Promise<void>;
   /** Prints `html` on A4 pages with the system's web view, and shares the result as `shareFile` does. */
   sharePdf(document: { name: string; html: string }): Promise<void>;
+  /** Opens the share sheet with plain text. `subject` is for apps that have one, such as mail. */
+  shareText(message: { subject: string; text: string }): Promise<void>;
   /** Deletes the copy that `shareFile` leaves in the cache, and any copy of a picked file from an earlier process. */
   deleteCachedFiles(): Promise<void>;
 }

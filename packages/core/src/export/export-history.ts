@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import type { PhoneIncident } from '../alerting/incident';
+import type { IncidentNote } from '../alerting/incident-note';
 import { createMonitorDay, type MonitorDay } from '../history/daily-total';
 import { createHourlyAggregate, type HourlyAggregate, isValidHourPeriods } from '../history/hourly-aggregate';
 import { resultCauseSchema } from '../monitors/check-result';
@@ -24,6 +25,7 @@ export type StatusChange = z.infer<typeof statusChangeSchema>;
 /** A batch of the rows that are too many to hold in memory. */
 export interface HistoryBatch {
   resolvedIncidents: PhoneIncident[];
+  notes: IncidentNote[];
   statusChanges: StatusChange[];
   aggregates: HourlyAggregate[];
   days: MonitorDay[];

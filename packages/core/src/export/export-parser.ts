@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { type PhoneIncident, phoneIncidentSchema } from '../alerting/incident';
+import { incidentNoteSchema } from '../alerting/incident-note';
 import { calendarSchema } from '../history/calendar';
 import { MAX_CONTACT_COUNT } from '../contacts/contact';
 import { UserFacingError } from '../user-error';
@@ -39,6 +40,8 @@ const exportSchema = configurationSchema.extend({
   contacts: configurationSchema.shape.contacts.default([]),
   savedCommands: configurationSchema.shape.savedCommands.default([]),
   statusChanges: z.array(statusChangeSchema).optional(),
+  /** Only a backup has them. */
+  incidentNotes: z.array(incidentNoteSchema).optional(),
 });
 
 const ROW_SCHEMAS_BY_TABLE = new Map<string, z.ZodType>(
@@ -120,12 +123,14 @@ async function parseDocument(
     else if (name === 'calendar') calendar.push(parseItem(calendarSchema.element, entry));
     else if (name === 'secrets') secrets.push(value);
     else if (name === 'incidents') addIncident(parseItem(phoneIncidentSchema, entry));
+    else if (name === 'incidentNotes')
+      referencedMonitorIds.add(parseItem(incidentNoteSchema, entry).monitorId);
     else if (name === 'statusChanges')
       referencedMonitorIds.add(parseItem(statusChangeSchema, entry).monitorId);
     else if (name === 'history') referencedMonitorIds.add(parseItem(monitorHistorySchema, entry).monitorId);
   });
 
-  const { incidents, history, statusChanges, ...fields } = parseValue(exportSchema, document);
+  const { incidents, incidentNotes, history, statusChanges, ...fields } = parseValue(exportSchema, document);
   const content = { ...fields, ...rowsByTable, calendar, unresolvedIncidents };
   if (!hasValidIds(content)) {
     throw new UserFacingError('This file can’t be restored, because an id in it is repeated or not valid.');
@@ -168,7 +173,7 @@ export async function parseBackup(readChunks: ReadChunks): Promise<ParsedDocumen
 
 /**
  * Reads the history of a document that `parseExport` or `parseBackup` has accepted. A batch holds either the
- * incidents and status changes of one chunk, or the aggregates of one monitor.
+ * incidents, notes and status changes of one chunk, or the aggregates of one monitor.
  */
 export function forEachHistoryBatch(
   readChunks: ReadChunks,
@@ -185,12 +190,13 @@ export function forEachHistoryBatch(
       resolvedIncidents: parseItems('incidents', phoneIncidentSchema).filter(
         ({ resolvedAt }) => resolvedAt !== null,
       ),
+      notes: parseItems('incidentNotes', incidentNoteSchema),
       statusChanges: parseItems('statusChanges', statusChangeSchema),
       aggregates: [],
       days: [],
     });
     for (const history of parseItems('history', monitorHistorySchema)) {
-      await handleBatch({ resolvedIncidents: [], statusChanges: [], ...decodeHistory(history) });
+      await handleBatch({ resolvedIncidents: [], notes: [], statusChanges: [], ...decodeHistory(history) });
     }
   });
 }

@@ -1,5 +1,6 @@
 import { type Database, Q } from '@nozbe/watermelondb';
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import type { IncidentNote } from '@uptime/core/alerting/incident-note';
 import type { Configuration } from '@uptime/core/export/export-format';
 import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 
@@ -9,6 +10,7 @@ import { checkResultsTable, type StoredResult } from '../tables/check-results';
 import { queryContacts } from '../tables/contacts';
 import { queryGroups } from '../tables/groups';
 import { hourlyAggregatesTable } from '../tables/hourly-aggregates';
+import { incidentNotesTable } from '../tables/incident-notes';
 import { incidentsTable } from '../tables/incidents';
 import { queryIntegrations } from '../tables/integrations';
 import { queryMaintenanceWindows } from '../tables/maintenance-windows';
@@ -48,15 +50,22 @@ export async function forEachPage<T extends Row>(
   } while (rows.length === PAGE_ROW_COUNT);
 }
 
+function buildIdClauses(lastRow: Row | undefined): Q.Clause[] {
+  return [Q.where('id', Q.gt(lastRow?.id ?? '')), Q.sortBy('id')];
+}
+
+export function forEachNotePage(
+  database: Database,
+  handlePage: (notes: IncidentNote[]) => Promise<void>,
+): Promise<void> {
+  return forEachPage(database, incidentNotesTable, buildIdClauses, handlePage);
+}
+
 export function forEachIncidentPage(
   database: Database,
   handlePage: (incidents: PhoneIncident[]) => Promise<void>,
 ): Promise<void> {
-  const buildClauses = (lastRow?: PhoneIncident): Q.Clause[] => [
-    Q.where('id', Q.gt(lastRow?.id ?? '')),
-    Q.sortBy('id'),
-  ];
-  return forEachPage(database, incidentsTable, buildClauses, handlePage);
+  return forEachPage(database, incidentsTable, buildIdClauses, handlePage);
 }
 
 export function countIncidents(database: Database): Promise<number> {

@@ -1,12 +1,17 @@
 import { type Database, Q } from '@nozbe/watermelondb';
-import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { getFailedAt, type PhoneIncident } from '@uptime/core/alerting/incident';
 import { CORRELATION_WINDOW_MS } from '@uptime/core/alerting/incident-transitions';
 import { isSameOutage } from '@uptime/core/alerting/outages';
 import type { TimeRange } from '@uptime/core/monitors/maintenance-window';
 
 import { fetchUncachedRows, type LiveQuery, queryRows } from '../live-query';
 import { checkResultsTable, type StoredResult } from '../tables/check-results';
-import { incidentsTable, queryChildIncidents, queryIncidentsById } from '../tables/incidents';
+import {
+  incidentsTable,
+  queryChildIncidents,
+  queryDependentIncidents,
+  queryIncidentsById,
+} from '../tables/incidents';
 
 /** Runs `fetchValue` again after each write to the incidents table. */
 function observeIncidentsTable<T>(database: Database, fetchValue: () => Promise<T>): LiveQuery<T> {
@@ -31,12 +36,6 @@ function observeIncidentsTable<T>(database: Database, fetchValue: () => Promise<
   };
 }
 
-/** Matches what had not ended when the first of `incidents` started, so that SQLite skips the older history. */
-function buildOverlapClause(incidents: readonly PhoneIncident[]): Q.Clause {
-  const minStartedAt = Math.min(...incidents.map(({ startedAt }) => startedAt));
-  return Q.or(Q.where('resolvedAt', null), Q.where('resolvedAt', Q.gte(minStartedAt)));
-}
-
 /** Returns the other evaluator's part of each outage that one of the `incidents` of `owner` belongs to. */
 async function fetchCorrelatedRoots(
   database: Database,
@@ -51,9 +50,9 @@ async function fetchCorrelatedRoots(
   const candidates = await queryRows(
     database,
     incidentsTable,
-    buildOverlapClause(roots),
     Q.where('owner', Q.notEq(owner)),
     Q.where('groupId', Q.oneOf(roots.flatMap(({ groupId }) => groupId ?? []))),
+    Q.where('startedAt', Q.gte(Math.min(...startTimes) - CORRELATION_WINDOW_MS)),
     Q.where('startedAt', Q.lte(Math.max(...startTimes) + CORRELATION_WINDOW_MS)),
   ).fetch();
   return candidates.filter(
@@ -70,11 +69,13 @@ async function fetchLinkedIncidents(
     .flatMap(({ parentIncidentId, causeIncidentId }) => [parentIncidentId, causeIncidentId])
     .filter((id) => id !== null);
   const groupIncidentIds = incidents.filter(({ monitorId }) => monitorId === null).map(({ id }) => id);
-  const causeClause = Q.where('causeIncidentId', Q.oneOf(incidents.map(({ id }) => id)));
   const linkedIncidents = await Promise.all([
     queryIncidentsById(database, referencedIds).fetch(),
     queryChildIncidents(database, groupIncidentIds).fetch(),
-    queryRows(database, incidentsTable, buildOverlapClause(incidents), causeClause).fetch(),
+    queryDependentIncidents(
+      database,
+      incidents.map(({ id }) => id),
+    ).fetch(),
     fetchCorrelatedRoots(database, incidents, 'phone'),
     fetchCorrelatedRoots(database, incidents, 'relay'),
   ]);
@@ -125,4 +126,26 @@ export function queryIncidentResults(
       Q.where('checkedAt', Q.between(range.startAt, range.endAt)),
     ),
   );
+}
+
+/**
+ * The first and the latest `maxCount` failed results of the monitor of `incident`, as of the last change of an
+ * incident. Both are missing once the results have been pruned.
+ */
+export function queryFailedResults(
+  database: Database,
+  incident: PhoneIncident,
+  maxCount: number,
+): LiveQuery<{ first: StoredResult | undefined; latest: StoredResult[] }> {
+  const clauses = [
+    Q.where('monitorId', incident.monitorId),
+    Q.where('checkedAt', Q.between(getFailedAt(incident), incident.resolvedAt ?? Number.MAX_SAFE_INTEGER)),
+    Q.where('outcome', 'down'),
+  ];
+  const fetchResults = (order: Q.SortOrder, count: number): Promise<StoredResult[]> =>
+    fetchUncachedRows(database, checkResultsTable, ...clauses, Q.sortBy('checkedAt', order), Q.take(count));
+  return observeIncidentsTable(database, async () => ({
+    first: (await fetchResults(Q.asc, 1))[0],
+    latest: (await fetchResults(Q.desc, maxCount)).reverse(),
+  }));
 }

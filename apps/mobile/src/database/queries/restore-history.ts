@@ -1,14 +1,16 @@
 import { type Database, Q } from '@nozbe/watermelondb';
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import type { IncidentNote } from '@uptime/core/alerting/incident-note';
 import type { HistoryBatch, StatusChange } from '@uptime/core/export/export-history';
 import { getCoveredMs, type MonitorDay } from '@uptime/core/history/daily-total';
 import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 
 import { deleteInBatches } from '../delete-in-batches';
-import { fetchUncachedRows } from '../live-query';
+import { fetchUncachedRows, queryRowsById } from '../live-query';
 import type { Row, Table } from '../table';
 import { checkResultsTable } from '../tables/check-results';
 import { hourlyAggregatesTable } from '../tables/hourly-aggregates';
+import { incidentNotesTable } from '../tables/incident-notes';
 import { incidentsTable } from '../tables/incidents';
 import { monitorDaysTable } from '../tables/monitor-days';
 import { type Change, deleteRow, putRow, runTransaction } from '../transaction';
@@ -55,6 +57,19 @@ async function buildIncidentInsertions(
   );
   const storedIds = await database.get(incidentsTable.name).query(clause).fetchIds();
   return buildInsertions(incidentsTable, incidents, ({ id }) => id, storedIds);
+}
+
+/** Of two versions of one note, the one that was edited last remains. */
+async function buildNoteChanges(database: Database, notes: readonly IncidentNote[]): Promise<Change[]> {
+  const storedNotes = await queryRowsById(
+    database,
+    incidentNotesTable,
+    notes.map(({ id }) => id),
+  ).fetch();
+  const storedEditTimes = new Map(storedNotes.map(({ id, editedAt }) => [id, editedAt ?? 0]));
+  return notes
+    .filter(({ id, editedAt }) => (editedAt ?? 0) > (storedEditTimes.get(id) ?? -Infinity))
+    .map((note) => putRow(incidentNotesTable, note));
 }
 
 async function buildAggregateInsertions(
@@ -114,6 +129,7 @@ async function buildResultInsertions(
 export function insertMissingHistory(database: Database, batch: HistoryBatch): Promise<void> {
   return runTransaction(database, async () => [
     ...(await buildIncidentInsertions(database, batch.resolvedIncidents)),
+    ...(await buildNoteChanges(database, batch.notes)),
     ...(await buildResultInsertions(database, batch.statusChanges)),
     ...(await buildAggregateInsertions(database, batch.aggregates)),
     ...(await buildDayChanges(database, batch.days)),
@@ -141,11 +157,12 @@ function deleteChildlessGroupIncidents(database: Database): Promise<void> {
   });
 }
 
-/** Deletes results, aggregates and incidents in batches. It does not update the Dashboard's totals. */
+/** Deletes results, aggregates, incidents and notes in batches. It does not update the Dashboard's totals. */
 export async function deleteMonitorHistory(database: Database, monitorIds: readonly string[]): Promise<void> {
   for (let offset = 0; offset < monitorIds.length; offset += MONITORS_PER_DELETION) {
     const clause = Q.where('monitorId', Q.oneOf(monitorIds.slice(offset, offset + MONITORS_PER_DELETION)));
-    for (const table of [incidentsTable, ...HISTORY_TABLES]) await deleteInBatches(database, table, clause);
+    for (const table of [incidentNotesTable, incidentsTable, ...HISTORY_TABLES])
+      await deleteInBatches(database, table, clause);
   }
   await deleteChildlessGroupIncidents(database);
 }

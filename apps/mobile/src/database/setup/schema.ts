@@ -13,6 +13,7 @@ import { contactsTable } from '../tables/contacts';
 import { dailyTotalsTable } from '../tables/daily-totals';
 import { groupsTable } from '../tables/groups';
 import { hourlyAggregatesTable } from '../tables/hourly-aggregates';
+import { incidentNotesTable } from '../tables/incident-notes';
 import { incidentsTable } from '../tables/incidents';
 import { integrationsTable } from '../tables/integrations';
 import { maintenanceWindowsTable } from '../tables/maintenance-windows';
@@ -32,6 +33,7 @@ export const TABLES: readonly TableDefinition[] = [
   dailyTotalsTable,
   groupsTable,
   hourlyAggregatesTable,
+  incidentNotesTable,
   incidentsTable,
   integrationsTable,
   keychainKeysTable,
@@ -46,6 +48,11 @@ export const TABLES: readonly TableDefinition[] = [
   serverStatesTable,
   settingsTable,
 ];
+
+function buildSparseIndexSql({ name, sparseIndexColumn: column }: TableDefinition): string {
+  if (column === undefined) return '';
+  return `create index "${name}_${column}" on "${name}" ("${column}") where "${column}" is not null;`;
+}
 
 function buildIndexSql({ name, compositeIndexes = [], partialIndex }: TableDefinition): string {
   const buildCreateIndex = (suffix: string, columnNames: string[]): string =>
@@ -71,7 +78,7 @@ function buildTableSpec(table: TableDefinition): TableSchemaSpec {
       name: columnName,
       type: column.type === 'json' ? 'string' : column.type,
     })),
-    unsafeSql: (sql) => sql + buildIndexSql(table),
+    unsafeSql: (sql) => sql + buildIndexSql(table) + buildSparseIndexSql(table),
   };
 }
 
@@ -117,6 +124,9 @@ export const migrations = schemaMigrations({
         addTableColumns(incidentsTable, ['evidence']),
         addTableColumns(groupsTable, ['dependsOnMonitorId']),
         addTableColumns(incidentsTable, ['closeReason', 'causeIncidentId', 'suppressedUntil', 'flapState']),
+        unsafeExecuteSql(buildSparseIndexSql(incidentsTable)),
+        unsafeExecuteSql('create index "incidents_startedAt" on "incidents" ("startedAt");'),
+        createTable(buildTableSpec(incidentNotesTable)),
         createTable(buildTableSpec(monitorDaysTable)),
         // `addColumns` rewrites every row, once for each column, which would delay the launch.
         unsafeExecuteSql('alter table "incidents" add "failedAt";'),

@@ -13,7 +13,7 @@ export const incidentsTable: Table<PhoneIncident> = {
     name: STRING,
     detail: STRING,
     evidence: OPTIONAL_STRING,
-    startedAt: NUMBER,
+    startedAt: { ...NUMBER, isIndexed: true },
     failedAt: OPTIONAL_NUMBER,
     unobservedMs: NUMBER,
     acknowledgedAt: OPTIONAL_NUMBER,
@@ -35,6 +35,7 @@ export const incidentsTable: Table<PhoneIncident> = {
     ['monitorId', 'resolvedAt'],
     ['parentIncidentId', 'resolvedAt'],
   ],
+  sparseIndexColumn: 'causeIncidentId',
 };
 
 export function queryIncidents(database: Database): LiveQuery<PhoneIncident[]> {

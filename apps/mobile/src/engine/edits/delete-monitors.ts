@@ -25,6 +25,7 @@ import type { MonitorUpdate } from '../monitors/store-changes';
 import { enforcePlanLimits } from '../plan/item-locks';
 import { listSecretDeletions } from '../secrets/secrets';
 import { listUnwatchEffects } from '../servers/server-rules';
+import { buildNoteRemovalChanges } from './edit-notes';
 import { updateMonitors } from './update-monitors';
 
 /** Ends the monitor's part in the phone's group incident. The deletion of its rows overrides the rest of the update. */
@@ -123,6 +124,7 @@ export async function deleteMonitors(services: Services, requestedIds: readonly 
       ...(await monitorsQuery.fetch()).map(buildRemovalUpdate),
       ...monitorIds.map((id) => deleteRow(monitorsTable, id)),
       ...(await buildIncidentChanges(services, monitorIds)),
+      ...(await buildNoteRemovalChanges(services.database, monitorIds)),
       ...(await buildDependencyChanges(services, monitorIds)),
       ...(await buildWindowChanges(services, monitorIds)),
     ],

@@ -16,6 +16,7 @@ import { MONITOR_TYPE_APPEARANCE } from '../../components/monitors/monitor-type-
 import { SectionHeader } from '../../components/section';
 import { formatDayAndTime } from '../../components/time-text';
 import { queryIncidentsResolvedSince } from '../../database/queries/incident-history';
+import { queryIncidentNotes } from '../../database/tables/incident-notes';
 import { useClockValue, useCurrentTime } from '../../hooks/use-clock-value';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import type { DisplayedIncident } from './components/displayed-incident';
@@ -58,13 +59,28 @@ function describeCause({ members, dependents }: Pick<DisplayedIncident, 'members
   return joinTextParts([truncateText(cause, MAX_CAUSE_LENGTH), dependentsText]);
 }
 
+/** Returns the start of the latest note, or an empty string. */
+function useNoteExcerpt(failures: readonly PhoneIncident[]): string {
+  const incidentIds = failures.map(({ id }) => id);
+  const notes = useLiveQuery((database) => queryIncidentNotes(database, incidentIds), [incidentIds.join()]);
+  // A recycled row keeps the notes of its previous incident until the query answers.
+  const note = notes?.filter(({ incidentId }) => incidentIds.includes(incidentId)).at(-1);
+  return note ? `Note: ${truncateText(summarizeDetail(note.text), MAX_CAUSE_LENGTH)}` : '';
+}
+
 /** Shows `outage` itself until its members have loaded. A row within a series omits the name and the badge. */
 export function OutageRow({ outage, isInSeries }: { outage: PhoneIncident; isInSeries: boolean }): ReactNode {
   const now = useCurrentTime(MINUTE_MS);
   const monitor = useOutageMonitor(outage);
-  const incident = useDisplayedIncident(outage.id) ?? { ...outage, members: [outage], dependents: [] };
+  const incident = useDisplayedIncident(outage.id) ?? {
+    ...outage,
+    members: [outage],
+    dependents: [],
+    failures: [outage],
+  };
   const startText = formatDayAndTime(getFailedAt(incident), now);
-  const cause = describeCause(incident);
+  const noteExcerpt = useNoteExcerpt(incident.failures);
+  const cause = joinTextParts([describeCause(incident), noteExcerpt], '\n');
   if (isInSeries)
     return (
       <IncidentRow

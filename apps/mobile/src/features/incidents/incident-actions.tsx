@@ -1,6 +1,7 @@
 import { isMutedAt } from '@uptime/core/monitors/monitor-summary';
 import { MINUTE_MS } from '@uptime/core/time';
 import BellOff from 'lucide-react-native/icons/bell-off';
+import NotebookPen from 'lucide-react-native/icons/notebook-pen';
 import RefreshCw from 'lucide-react-native/icons/refresh-cw';
 import SquareTerminal from 'lucide-react-native/icons/square-terminal';
 import { type ReactNode, useState } from 'react';
@@ -24,7 +25,13 @@ import {
 } from './components/displayed-incident';
 import { useIncidentMonitors, useLinkedServers } from './components/use-incidents';
 
-export function IncidentActions({ incident }: { incident: DisplayedIncident }): ReactNode {
+interface IncidentActionsProps {
+  incident: DisplayedIncident;
+  onAddNote: () => void;
+}
+
+/** The actions of an open incident. */
+export function IncidentActions({ incident, onAddNote }: IncidentActionsProps): ReactNode {
   const services = useServices();
   const now = useCurrentTime(MINUTE_MS);
   const openTerminal = useOpenTerminal();
@@ -51,13 +58,10 @@ export function IncidentActions({ incident }: { incident: DisplayedIncident }): 
 
   const tiles: ActionTile[] = [
     { label: 'Check now', icon: RefreshCw, onPress: checkAction.run, isLoading: checkAction.isRunning },
-    {
-      label: isMuted ? 'Muted' : 'Mute',
-      icon: BellOff,
-      onPress: () => setIsMuteSheetVisible(true),
-    },
+    ...(server ? [{ label: 'Terminal', icon: SquareTerminal, onPress: () => openTerminal(server.id) }] : []),
+    { label: isMuted ? 'Muted' : 'Mute', icon: BellOff, onPress: () => setIsMuteSheetVisible(true) },
+    { label: 'Note', icon: NotebookPen, onPress: onAddNote },
   ];
-  if (server) tiles.push({ label: 'Terminal', icon: SquareTerminal, onPress: () => openTerminal(server.id) });
 
   return (
     <>

@@ -67,7 +67,7 @@ describe('an incident that the phone cannot check', () => {
     await renderApp(services, '/incident/incident');
     await screen.findByText(/^Last seen down/);
 
-    expect(screen.queryByText('0:00')).toBeNull();
+    expect(screen.queryByText('0s')).toBeNull();
   });
 
   it.each(['/incident/incident', '/monitor/storefront'])(

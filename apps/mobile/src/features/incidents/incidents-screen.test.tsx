@@ -40,7 +40,7 @@ describe('the Incidents tab', () => {
     await insertRows(services, incidentsTable, GROUP_INCIDENTS);
 
     await renderApp(services, '/incidents');
-    await screen.findByText('API');
+    await screen.findByText('API:');
 
     expect(screen.getAllByRole('button', { name: 'Acknowledge' })).toHaveLength(1);
   });
@@ -61,7 +61,7 @@ describe('the Incidents tab', () => {
     await insertRows(services, incidentsTable, GROUP_INCIDENTS);
 
     await renderApp(services, '/incidents');
-    await screen.findByText('API');
+    await screen.findByText('API:');
 
     expect(screen.queryAllByText(/failed first|later/)).toEqual([]);
   });

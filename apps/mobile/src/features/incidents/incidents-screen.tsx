@@ -1,73 +1,29 @@
-import Check from 'lucide-react-native/icons/check';
+import { router } from 'expo-router';
+import ChartColumn from 'lucide-react-native/icons/chart-column';
+import Search from 'lucide-react-native/icons/search';
 import Siren from 'lucide-react-native/icons/siren';
+import X from 'lucide-react-native/icons/x';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button } from '../../components/button';
-import { RowCard } from '../../components/card';
 import { EmptyState, LoadingState } from '../../components/empty-state';
-import { IconBadge } from '../../components/icon';
-import { ListRow } from '../../components/list-row';
+import { IconButton } from '../../components/icon-button';
 import { PagedRowList } from '../../components/paged-row-list';
 import { ConnectionBanner } from '../../components/relay/relay-banner';
 import { ScreenScroll } from '../../components/screen-scroll';
-import { Section } from '../../components/section';
-import { SwipeAction } from '../../components/swipe-action';
 import { TabScreen } from '../../components/tab-screen';
 import { queryResolvedIncidents } from '../../database/queries/incident-history';
-import { openIncidentScreen } from '../../hooks/navigation';
 import { usePagedQuery } from '../../hooks/use-paged-query';
 import { useRefreshAction } from '../../hooks/use-refresh-action';
-import { AcknowledgeAllButton, useAcknowledgeAction } from './components/acknowledge-button';
-import type { DisplayedIncident } from './components/displayed-incident';
-import { IncidentCard } from './components/incident-card';
 import { useOpenIncidents } from './components/use-incidents';
 import { HistoryHeader, OutageRow, SeriesRow } from './history-rows';
 import { buildHistoryItems, type HistoryItem, useEndedOutages } from './incident-history';
+import { IncidentSearch } from './incident-search';
+import { OpenIncidents } from './open-incidents';
 
-// The open incidents are in the list's header, which is not virtualized.
-const OPEN_PAGE_SIZE = 10;
 // Scrolling loads the next page only below this ratio. Otherwise a few long series would load the whole history.
 const MAX_INCIDENTS_PER_ROW = 5;
-
-function OpenIncident({ incident }: { incident: DisplayedIncident }): ReactNode {
-  const acknowledgeAction = useAcknowledgeAction([incident]);
-  return (
-    <SwipeAction icon={Check} isEnabled={incident.acknowledgedAt === null} onSwipe={acknowledgeAction.run}>
-      <IncidentCard incident={incident} onOpen={() => openIncidentScreen(incident.id)} />
-    </SwipeAction>
-  );
-}
-
-function OpenIncidents({ incidents }: { incidents: readonly DisplayedIncident[] }): ReactNode {
-  const [visibleCount, setVisibleCount] = useState(OPEN_PAGE_SIZE);
-  if (incidents.length === 0) {
-    return (
-      <RowCard>
-        <ListRow
-          title="No open incidents"
-          subtitle="As of the latest checks"
-          leading={<IconBadge icon={Siren} tone="accent" />}
-        />
-      </RowCard>
-    );
-  }
-  return (
-    <Section title="Open" detail={incidents.length > 1 ? `${incidents.length} incidents` : undefined}>
-      <AcknowledgeAllButton incidents={incidents} />
-      {incidents.slice(0, visibleCount).map((incident) => (
-        <OpenIncident key={incident.id} incident={incident} />
-      ))}
-      {incidents.length > visibleCount && (
-        <Button
-          label="Show more open incidents"
-          variant="text"
-          onPress={() => setVisibleCount(visibleCount + OPEN_PAGE_SIZE)}
-        />
-      )}
-    </Section>
-  );
-}
 
 function IncidentList(): ReactNode {
   const openIncidents = useOpenIncidents();
@@ -126,9 +82,26 @@ function IncidentList(): ReactNode {
 }
 
 export function IncidentsScreen(): ReactNode {
+  const [isSearching, setIsSearching] = useState(false);
+  const actions = (
+    <>
+      <IconButton icon={ChartColumn} label="Monthly report" onPress={() => router.navigate('/report')} />
+      <IconButton
+        icon={isSearching ? X : Search}
+        label={isSearching ? 'Close search' : 'Search and filter'}
+        onPress={() => setIsSearching(!isSearching)}
+      />
+    </>
+  );
   return (
-    <TabScreen title="Incidents">
-      <IncidentList />
+    <TabScreen title="Incidents" actions={actions}>
+      {isSearching ? (
+        <IncidentSearch>
+          <IncidentList />
+        </IncidentSearch>
+      ) : (
+        <IncidentList />
+      )}
     </TabScreen>
   );
 }

@@ -47,6 +47,7 @@ export async function copyHistory(
       .map((incident) => clearDanglingParent(incident, source.groupIncidentIds));
     await insertMissingHistory(database, {
       resolvedIncidents: source.content.formatVersion === 1 ? incidents.map(maskIncident) : incidents,
+      notes: batch.notes.filter(isIncluded),
       statusChanges: batch.statusChanges.filter(isIncluded),
       aggregates: batch.aggregates.filter(isIncluded),
       days: batch.days.filter(isIncluded),

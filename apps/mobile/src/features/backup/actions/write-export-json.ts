@@ -19,6 +19,7 @@ import {
   fetchConfiguration,
   fetchMonitorAggregates,
   forEachIncidentPage,
+  forEachNotePage,
   forEachStatusChangePage,
 } from '../../../database/queries/export-rows';
 import { fetchAllMonitorDays } from '../../../database/tables/monitor-days';
@@ -92,6 +93,12 @@ async function writeHistory(
       addProgress(page.length);
     }),
   );
+  // A note is free text, in which no mask can find every secret.
+  if (!isPlainExport) {
+    await writeArray('incidentNotes', (writeItems) =>
+      forEachNotePage(database, (page) => writeItems(page.filter(hasMonitor))),
+    );
+  }
   await writeArray('statusChanges', (writeItems) =>
     forEachStatusChangePage(database, async (page) => {
       const changes = page.filter(hasMonitor).map(({ isStatusChange, ...change }) => change);

@@ -16,6 +16,8 @@ export interface DisplayedIncident extends Pick<
   members: PhoneIncident[];
   /** The latest incident of each monitor whose failure is attributed to a member, by start time. */
   dependents: PhoneIncident[];
+  /** Every monitor's incident in it, by start time. A monitor that fails again within one outage has several. */
+  failures: readonly PhoneIncident[];
   /** The incidents that send its alerts and take its acknowledgement. */
   roots: PhoneIncident[];
   /** The ids of the stored incidents that are displayed as this one. */
@@ -116,6 +118,7 @@ function buildDisplayedIncident(
     closeReason: isOpen ? null : lastEnded.closeReason,
     members,
     dependents,
+    failures,
     roots,
     incidentIds: new Set([
       ...failures.map(({ id }) => id),
@@ -175,4 +178,9 @@ export function findDisplayedIncident(
 
 export function getMonitorIds(incidents: readonly PhoneIncident[]): string[] {
   return [...new Set(incidents.flatMap(({ monitorId }) => monitorId ?? []))];
+}
+
+export function getFirstMember({ id, members: [member] }: DisplayedIncident): PhoneIncident {
+  if (member === undefined) throw new Error(`members must not be empty, received none for id=${id}`);
+  return member;
 }

@@ -35,6 +35,18 @@ interface EscalationProgressProps {
   policies: AlertPolicies;
 }
 
+export function EscalationText({ incident, policies }: EscalationProgressProps): ReactNode {
+  const { isActive, text } = getEscalationStatus(incident, policies, useCurrentTime(REFRESH_INTERVAL_MS));
+  return (
+    <View style={styles.status}>
+      <Icon icon={isActive ? Bell : BellOff} size={14} />
+      <AppText variant="captionMedium" color="onSurfaceVariant" style={styles.statusText}>
+        {text}
+      </AppText>
+    </View>
+  );
+}
+
 export function EscalationProgress({ incident, policies }: EscalationProgressProps): ReactNode {
   const colors = useColors();
   const status = getEscalationStatus(incident, policies, useCurrentTime(REFRESH_INTERVAL_MS));
@@ -66,12 +78,7 @@ export function EscalationProgress({ incident, policies }: EscalationProgressPro
           </View>
         ))}
       </View>
-      <View style={styles.status}>
-        <Icon icon={isStopped ? BellOff : Bell} size={14} />
-        <AppText variant="captionMedium" color="onSurfaceVariant" style={styles.statusText}>
-          {status.text}
-        </AppText>
-      </View>
+      <EscalationText incident={incident} policies={policies} />
     </View>
   );
 }

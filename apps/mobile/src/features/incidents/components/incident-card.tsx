@@ -1,96 +1,69 @@
-import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
-import { formatCount } from '@uptime/core/text';
+import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { ReactNode } from 'react';
-import { View } from 'react-native';
 
-import { Button } from '../../../components/button';
 import { Card } from '../../../components/card';
-import { describeClosure } from '../../../components/monitors/monitor-text';
-import { Touchable } from '../../../components/touchable';
 import { useClockValue } from '../../../hooks/use-clock-value';
 import { useColors } from '../../../theme/use-colors';
-import { AcknowledgeButton } from './acknowledge-button';
-import { type DisplayedIncident, listAlertingFailures } from './displayed-incident';
+import type { DisplayedIncident } from './displayed-incident';
 import { EscalationProgress } from './escalation-progress';
+import { IncidentButtons, useFixDestinations } from './incident-buttons';
+import { IncidentCause } from './incident-cause';
 import { IncidentHeader, incidentStyles } from './incident-header';
-import { describeDependents, getHeadline } from './incident-headline';
+import { describeIncident, getHeadline } from './incident-headline';
 import { IncidentMembers } from './incident-members';
-import { getIncidentStatus, isConfirmedDown } from './incident-status';
-import { formatShortTime, joinTextParts } from './incident-text';
+import { getIncidentStatus } from './incident-status';
+import { joinTextParts } from './incident-text';
 import { useIncidentPolicies } from './use-incident-policies';
-import { useIncidentMonitors, useLinkedServers } from './use-incidents';
-import { FixButtons, listFixDestinations } from '../../../components/monitors/fix-buttons';
+import { useIncidentMonitors } from './use-incidents';
 
-function describeIncident(incident: DisplayedIncident, policies: AlertPolicies, now: number): string {
-  const { monitorId, failedAt, resolvedAt, closeReason } = incident;
-  if (resolvedAt !== null) {
-    const endText = formatShortTime(resolvedAt, now);
-    return closeReason === null ? `Resolved ${endText}` : `${describeClosure(closeReason)} · ${endText}`;
-  }
-  const status = getIncidentStatus(incident, policies);
-  if (status.kind === 'unknown') return joinTextParts(['Last seen down', status.reason]);
-  if (status.kind === 'unlisted') return 'Last reported down · Not listed';
-  const downCount = listAlertingFailures(incident).filter((failure) =>
-    isConfirmedDown(failure, policies),
-  ).length;
-  const subject = monitorId === null ? `${formatCount(downCount, 'monitor')} down` : 'Down';
-  return joinTextParts(
-    [describeDependents(incident), `${subject} since ${formatShortTime(failedAt, now)}`],
-    '\n',
+/** Empty unless the relay or a server ran the checks of every member. */
+function describeObserver({ members }: DisplayedIncident, monitors: readonly Monitor[]): string {
+  const kinds = members.map(({ owner, monitorId }) =>
+    owner === 'relay' ? monitors.find(({ id }) => id === monitorId)?.checkLocation.kind : 'phone',
   );
+  if (kinds.every((kind) => kind === 'relay')) return 'seen by the relay';
+  return kinds.every((kind) => kind === 'server') ? 'seen by the server' : '';
 }
 
-interface IncidentCardProps {
-  incident: DisplayedIncident;
-  /** Omitted on the incident's own screen. */
-  onOpen?: () => void;
-}
-
-export function IncidentCard({ incident, onOpen }: IncidentCardProps): ReactNode {
+/** The top of the incident's own screen. */
+export function IncidentCard({ incident }: { incident: DisplayedIncident }): ReactNode {
+  const { members, dependents, acknowledgedAt, resolvedAt } = incident;
   const colors = useColors();
-  const monitors = useIncidentMonitors([...incident.members, ...incident.dependents]);
+  const monitors = useIncidentMonitors([...members, ...dependents]);
   const policies = useIncidentPolicies(incident);
-  const [server] = useLinkedServers(incident, monitors);
-  const subtitle = useClockValue((now) => (policies ? describeIncident(incident, policies, now) : ''));
+  const destinations = useFixDestinations(incident, monitors);
+  const description = useClockValue((now) => (policies ? describeIncident(incident, policies, now) : ''));
   if (policies === undefined) return null;
 
   const status = getIncidentStatus(incident, policies);
-  const isOpen = incident.resolvedAt === null;
-  const hasButtons = incident.acknowledgedAt === null || server !== undefined || onOpen !== undefined;
-  const fixDestinations = listFixDestinations(
-    listAlertingFailures(incident).flatMap(
-      ({ monitorId }) => monitors?.find(({ id }) => id === monitorId) ?? [],
-    ),
-    server,
-  );
-  const title = isOpen ? getHeadline(incident, status) : incident.name;
-  const header = <IncidentHeader incident={incident} status={status} title={title} subtitle={subtitle} />;
-  const secondaryButtonProps = {
-    variant: 'secondary',
-    isCompact: true,
-    style: incidentStyles.button,
-  } as const;
-
+  const isOpen = resolvedAt === null;
+  const isDown = status.kind === 'down';
+  const onlyFailure = members.length + dependents.length === 1 ? members[0] : undefined;
   return (
-    <Card style={[incidentStyles.card, status.kind === 'down' && { borderColor: colors.statusDownOutline }]}>
-      {onOpen ? <Touchable onPress={onOpen}>{header}</Touchable> : header}
-      <IncidentMembers
+    <Card
+      style={[
+        incidentStyles.card,
+        isDown && acknowledgedAt === null && { borderColor: colors.statusDownOutline },
+      ]}
+    >
+      <IncidentHeader
         incident={incident}
-        field="members"
-        monitors={monitors}
-        policies={policies}
-        showsEvidence={onOpen === undefined}
+        status={status}
+        title={isOpen ? getHeadline(incident, status) : incident.name}
+        subtitle={joinTextParts([description, isDown ? describeObserver(incident, monitors ?? []) : ''])}
       />
-      {isOpen && <EscalationProgress incident={incident} policies={policies} />}
-      {isOpen && hasButtons && (
-        <View style={incidentStyles.buttons}>
-          <AcknowledgeButton incident={incident} />
-          <FixButtons destinations={fixDestinations} style={incidentStyles.button} />
-          {!server && onOpen && <Button {...secondaryButtonProps} label="View incident" onPress={onOpen} />}
-        </View>
+      {onlyFailure ? (
+        <IncidentCause
+          failure={onlyFailure}
+          monitor={monitors?.find(({ id }) => id === onlyFailure.monitorId)}
+        />
+      ) : (
+        <IncidentMembers incident={incident} field="members" monitors={monitors} policies={policies} />
       )}
+      {isOpen && <IncidentButtons incident={incident} destinations={destinations} />}
+      {isOpen && <EscalationProgress incident={incident} policies={policies} />}
       {/* Above the buttons, the dependents would push Acknowledge off a small screen. */}
-      {incident.dependents.length > 0 && (
+      {dependents.length > 0 && (
         <IncidentMembers incident={incident} field="dependents" monitors={monitors} policies={policies} />
       )}
     </Card>

@@ -1,6 +1,7 @@
 import { describeUnobservedTime } from '@uptime/core/monitors/outage';
 import { formatDuration } from '@uptime/core/time';
 import type { LucideIcon } from 'lucide-react-native';
+import BellOff from 'lucide-react-native/icons/bell-off';
 import Check from 'lucide-react-native/icons/check';
 import CircleOff from 'lucide-react-native/icons/circle-off';
 import CircleQuestionMark from 'lucide-react-native/icons/circle-question-mark';
@@ -33,17 +34,24 @@ interface IncidentHeaderProps {
 }
 
 export function IncidentHeader({
-  incident: { failedAt, resolvedAt, unobservedMs },
+  incident: { failedAt, acknowledgedAt, resolvedAt, unobservedMs },
   status,
   title,
   subtitle,
 }: IncidentHeaderProps): ReactNode {
   const colors = useColors();
   const badge = BADGES[status.kind];
+  const isAcknowledged = status.kind === 'down' && acknowledgedAt !== null;
   return (
     <View style={styles.header}>
-      <View style={[styles.badge, { backgroundColor: colors[badge.color] }]}>
-        <Icon icon={badge.icon} color="onPrimary" />
+      <View
+        style={[styles.badge, { backgroundColor: colors[isAcknowledged ? 'surfaceVariant' : badge.color] }]}
+      >
+        {isAcknowledged ? (
+          <Icon icon={BellOff} color="statusDown" />
+        ) : (
+          <Icon icon={badge.icon} color="onPrimary" />
+        )}
       </View>
       <View style={styles.texts}>
         <AppText variant="heading" numberOfLines={4}>
@@ -55,8 +63,8 @@ export function IncidentHeader({
       </View>
       {status.kind === 'down' && (
         <TimeText
-          variant="title"
-          color="statusDown"
+          variant="heading"
+          color={isAcknowledged ? 'onSurfaceVariant' : 'statusDown'}
           isTabular
           maxFontSizeMultiplier={1.2}
           getText={(now) => formatElapsedTime(now - failedAt)}

@@ -1,7 +1,10 @@
+import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
 import { formatCount, truncateText } from '@uptime/core/text';
 
-import { type DisplayedIncident, listFailing } from './displayed-incident';
-import type { IncidentStatus } from './incident-status';
+import { describeClosure } from '../../../components/monitors/monitor-text';
+import { type DisplayedIncident, listAlertingFailures, listFailing } from './displayed-incident';
+import { getIncidentStatus, type IncidentStatus, isConfirmedDown } from './incident-status';
+import { formatShortTime, joinTextParts } from './incident-text';
 
 // Keeps "is down" visible after a long name.
 const MAX_NAME_LENGTH = 32;
@@ -30,4 +33,24 @@ export function describeDependents({ name, members, dependents }: DisplayedIncid
     return `${formatCount(failingCount, 'monitor')} that ${failingCount === 1 ? 'depends' : 'depend'} on it too`;
   const hasRecovered = members.every(({ closeReason }) => closeReason === null);
   return hasRecovered ? `${truncateText(name, MAX_NAME_LENGTH)} is back up` : '';
+}
+
+/** The line below the headline. */
+export function describeIncident(incident: DisplayedIncident, policies: AlertPolicies, now: number): string {
+  const { monitorId, failedAt, resolvedAt, closeReason } = incident;
+  if (resolvedAt !== null) {
+    const endText = formatShortTime(resolvedAt, now);
+    return closeReason === null ? `Resolved ${endText}` : `${describeClosure(closeReason)} · ${endText}`;
+  }
+  const status = getIncidentStatus(incident, policies);
+  if (status.kind === 'unknown') return joinTextParts(['Last seen down', status.reason]);
+  if (status.kind === 'unlisted') return 'Last reported down · Not listed';
+  const downCount = listAlertingFailures(incident).filter((failure) =>
+    isConfirmedDown(failure, policies),
+  ).length;
+  const subject = monitorId === null ? `${formatCount(downCount, 'monitor')} down` : 'Down';
+  return joinTextParts(
+    [describeDependents(incident), `${subject} since ${formatShortTime(failedAt, now)}`],
+    '\n',
+  );
 }

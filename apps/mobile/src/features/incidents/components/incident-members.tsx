@@ -11,11 +11,7 @@ import { StyleSheet, View } from 'react-native';
 import { Icon } from '../../../components/icon';
 import { ListRow } from '../../../components/list-row';
 import { EvidenceText } from '../../../components/monitors/evidence-text';
-import {
-  describeClosure,
-  getMonitorTarget,
-  summarizeDetail,
-} from '../../../components/monitors/monitor-text';
+import { describeClosure, summarizeDetail } from '../../../components/monitors/monitor-text';
 import { MONITOR_TYPE_APPEARANCE } from '../../../components/monitors/monitor-type-appearance';
 import { useColors } from '../../../theme/use-colors';
 import type { DisplayedIncident } from './displayed-incident';
@@ -26,7 +22,12 @@ import { joinTextParts } from './incident-text';
 const INITIAL_ROW_COUNT = 5;
 const ROW_PAGE_SIZE = 25;
 
-function getNote(incident: DisplayedIncident, failure: PhoneIncident, laterIds: ReadonlySet<string>): string {
+/** Returns how `failure` relates to the others of its incident, such as "failed first", or an empty string. */
+export function describeFailureRole(
+  incident: DisplayedIncident,
+  failure: PhoneIncident,
+  laterIds: ReadonlySet<string>,
+): string {
   const { members, dependents, failedAt, resolvedAt, closeReason } = incident;
   if (members.length + dependents.length === 1) return '';
   if (failure.closeReason !== null) return describeClosure(failure.closeReason).toLowerCase();
@@ -40,30 +41,15 @@ function getNote(incident: DisplayedIncident, failure: PhoneIncident, laterIds: 
   return laterIds.size > 0 && laterIds.size === members.length - 1 ? 'failed first' : '';
 }
 
-/** The card of a single monitor's incident already has the name in its header. */
-function getTitle(incident: DisplayedIncident, monitor: Monitor): string {
-  if (incident.monitorId !== monitor.id) return monitor.name;
-  // The monitor's current target may not be the one that an ended incident was about.
-  const target = incident.resolvedAt === null ? getMonitorTarget(monitor) : null;
-  return target ?? MONITOR_TYPE_APPEARANCE[monitor.config.type].label;
-}
-
 interface IncidentMembersProps {
   incident: DisplayedIncident;
   /** The field of `incident` to list. */
   field: 'members' | 'dependents';
   monitors: readonly Monitor[] | undefined;
   policies: AlertPolicies;
-  showsEvidence?: boolean;
 }
 
-export function IncidentMembers({
-  incident,
-  field,
-  monitors,
-  policies,
-  showsEvidence,
-}: IncidentMembersProps): ReactNode {
+export function IncidentMembers({ incident, field, monitors, policies }: IncidentMembersProps): ReactNode {
   const colors = useColors();
   const laterIds = useLaterMemberIds(incident);
   const [visibleCount, setVisibleCount] = useState(INITIAL_ROW_COUNT);
@@ -79,10 +65,10 @@ export function IncidentMembers({
           return (
             <Fragment key={failure.id}>
               <ListRow
-                title={monitor ? getTitle(incident, monitor) : failure.name}
+                title={failure.name}
                 subtitle={joinTextParts([
                   summarizeDetail(failure.detail),
-                  getNote(incident, failure, laterIds),
+                  describeFailureRole(incident, failure, laterIds),
                 ])}
                 leading={
                   <Icon icon={icon} color={isConfirmedDown(failure, policies) ? 'statusDown' : undefined} />
@@ -92,7 +78,7 @@ export function IncidentMembers({
                   (() => router.navigate({ pathname: '/monitor/[id]', params: { id: monitor.id } }))
                 }
               />
-              {showsEvidence && failure.evidence ? (
+              {field === 'members' && failure.evidence ? (
                 <View style={styles.evidence}>
                   <EvidenceText evidence={failure.evidence} />
                 </View>
