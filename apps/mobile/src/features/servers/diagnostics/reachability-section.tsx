@@ -45,7 +45,6 @@ function useProbe({
 
     function restartProbe(): void {
       cancelProbe?.();
-      if (!appLifecycle.isInForeground()) return setResult(null);
       let isCancelled = false;
       cancelProbe = () => (isCancelled = true);
       void measureLatency(services, { host, port }).then((latencyMs) => {
@@ -57,7 +56,11 @@ function useProbe({
     }
 
     restartProbe();
-    const unsubscribe = appLifecycle.subscribe(restartProbe);
+    const unsubscribe = appLifecycle.subscribe((isInForeground) => {
+      if (isInForeground) return restartProbe();
+      cancelProbe?.();
+      setResult(null);
+    });
     return () => {
       unsubscribe();
       cancelProbe?.();
