@@ -90,6 +90,7 @@ function buildOfficeIncidents(): Change[] {
     }),
   ];
   const note = buildNote({
+    id: 'office-note',
     incidentId: 'office-3',
     monitorId: 'office',
     text: 'The provider replaced a switch in the street.\nTheir ticket is 48213. Ask for a credit if it happens again.',

@@ -33,7 +33,7 @@ test('dragging a sheet with typed text down asks first', async ({ page, app }) =
 test('swiping an open incident to the left acknowledges it', async ({ page, app }) => {
   await page.goto('/incidents?scenario=outage');
 
-  await dragBy(app.getByText('15 min', { exact: true }), { x: -150, y: 0 });
+  await dragBy(app.getByText(/^6m \d+s$/), { x: -150, y: 0 });
 
   await expect(app.getByText(/^Acknowledged/)).toBeVisible();
 });

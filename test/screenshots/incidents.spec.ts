@@ -4,7 +4,7 @@ const scenario = 'incidents-write-up';
 const path = '/incident/checkout-incident';
 
 captureScreenState('write-up-list', { scenario, path: '/incidents', expectedText: 'Acknowledged 09:34' });
-captureScreenState('write-up-open', { scenario, path, expectedText: 'seen by the relay' });
+captureScreenState('write-up-open', { scenario, path, expectedText: 'Seen by the relay' });
 captureScreenState('write-up-timeline', {
   scenario,
   path,

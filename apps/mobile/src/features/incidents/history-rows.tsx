@@ -26,6 +26,7 @@ import { useDisplayedIncident, useIncidentMonitors } from './components/use-inci
 import { type OutageSeries, useEndedOutages } from './incident-history';
 
 const MAX_CAUSE_LENGTH = 64;
+const MAX_NOTE_EXCERPT_LENGTH = 44;
 
 function formatDowntime(outages: readonly PhoneIncident[]): string {
   return formatDuration(
@@ -65,7 +66,7 @@ function useNoteExcerpt(failures: readonly PhoneIncident[]): string {
   const notes = useLiveQuery((database) => queryIncidentNotes(database, incidentIds), [incidentIds.join()]);
   // A recycled row keeps the notes of its previous incident until the query answers.
   const note = notes?.filter(({ incidentId }) => incidentIds.includes(incidentId)).at(-1);
-  return note ? `Note: ${truncateText(summarizeDetail(note.text), MAX_CAUSE_LENGTH)}` : '';
+  return note ? `Note: ${truncateText(summarizeDetail(note.text), MAX_NOTE_EXCERPT_LENGTH)}` : '';
 }
 
 /** Shows `outage` itself until its members have loaded. A row within a series omits the name and the badge. */

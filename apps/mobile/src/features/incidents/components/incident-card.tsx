@@ -21,8 +21,8 @@ function describeObserver({ members }: DisplayedIncident, monitors: readonly Mon
   const kinds = members.map(({ owner, monitorId }) =>
     owner === 'relay' ? monitors.find(({ id }) => id === monitorId)?.checkLocation.kind : 'phone',
   );
-  if (kinds.every((kind) => kind === 'relay')) return 'seen by the relay';
-  return kinds.every((kind) => kind === 'server') ? 'seen by the server' : '';
+  if (kinds.every((kind) => kind === 'relay')) return 'Seen by the relay';
+  return kinds.every((kind) => kind === 'server') ? 'Seen by the server' : '';
 }
 
 /** The top of the incident's own screen. */
@@ -50,7 +50,10 @@ export function IncidentCard({ incident }: { incident: DisplayedIncident }): Rea
         incident={incident}
         status={status}
         title={isOpen ? getHeadline(incident, status) : incident.name}
-        subtitle={joinTextParts([description, isDown ? describeObserver(incident, monitors ?? []) : ''])}
+        subtitle={joinTextParts(
+          [description, isDown ? describeObserver(incident, monitors ?? []) : ''],
+          '\n',
+        )}
       />
       {onlyFailure ? (
         <IncidentCause

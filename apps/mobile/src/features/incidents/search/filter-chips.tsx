@@ -120,6 +120,11 @@ export function FilterChips({ filter, sources, onChange }: FilterChipsProps): Re
         value={filter.dayCount}
         onChange={(dayCount) => onChange({ dayCount })}
       />
+      <Chip
+        label="Critical"
+        isSelected={isCriticalOnly}
+        onPress={() => onChange({ isCriticalOnly: !isCriticalOnly })}
+      />
       {groupOptions.length > 0 && (
         <SelectChip
           title="Group"
@@ -133,11 +138,6 @@ export function FilterChips({ filter, sources, onChange }: FilterChipsProps): Re
         options={monitorOptions}
         value={filter.monitorId}
         onChange={(monitorId) => onChange({ monitorId })}
-      />
-      <Chip
-        label="Critical"
-        isSelected={isCriticalOnly}
-        onPress={() => onChange({ isCriticalOnly: !isCriticalOnly })}
       />
       <Chip
         label="With notes"

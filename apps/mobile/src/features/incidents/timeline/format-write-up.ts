@@ -4,6 +4,7 @@ import { maskUrlSecrets } from '@uptime/core/url-secrets';
 import { format } from 'date-fns/format';
 
 import { describeClosure, summarizeDetail } from '../../../components/monitors/monitor-text';
+import { formatClockTime } from '../../../components/time-text';
 import type { DisplayedIncident } from '../components/displayed-incident';
 import { joinTextParts } from '../components/incident-text';
 import type { TimelineEvent } from './timeline-events';
@@ -19,6 +20,10 @@ export interface WriteUpOptions {
 /** The reader can be in another time zone, and the offset can change during an incident. */
 function formatTime(timestamp: number): string {
   return format(timestamp, "d MMM yyyy HH:mm 'UTC'xxx");
+}
+
+function formatDay(timestamp: number): string {
+  return format(timestamp, "d MMM yyyy, 'UTC'xxx");
 }
 
 function indentLines(text: string): string {
@@ -54,7 +59,16 @@ function describeEvent(event: TimelineEvent): string {
   if (event.kind === 'note') return `Note: ${indentLines(event.note.text)}`;
   // The event's title addresses the user, who is not the reader.
   if (event.kind === 'acknowledgement') return 'Acknowledged';
-  return joinTextParts([event.title, event.subtitle ?? '']);
+  return joinTextParts([event.title, event.subtitle ?? ''], ': ');
+}
+
+/** A line with the day precedes the first event of each day. */
+function formatEvents(events: readonly TimelineEvent[]): string[] {
+  const dayTexts = events.map(({ timestamp }) => formatDay(timestamp));
+  return events.flatMap((event, index) => {
+    const line = `- ${formatClockTime(event.timestamp)} ${describeEvent(event)}`;
+    return dayTexts[index] === dayTexts[index - 1] ? [line] : [formatDay(event.timestamp), line];
+  });
 }
 
 /** Returns plain text in which URL secrets are masked. `events` are oldest first, and planned ones are omitted. */
@@ -73,7 +87,7 @@ export function formatWriteUp(
     ...formatFailures('Also affected', incident.dependents, includesEvidence),
     '',
     'Timeline',
-    ...listedEvents.map((event) => `- ${formatTime(event.timestamp)}: ${describeEvent(event)}`),
+    ...formatEvents(listedEvents),
   ];
   return maskUrlSecrets(lines.join('\n'));
 }

@@ -21,7 +21,7 @@ import { Touchable } from '../../../components/touchable';
 import { useCurrentTime } from '../../../hooks/use-clock-value';
 import type { ColorName } from '../../../theme/colors';
 import type { DisplayedIncident } from '../components/displayed-incident';
-import { formatShortTime } from '../components/incident-text';
+import { formatShortTime, joinTextParts } from '../components/incident-text';
 import type { StatusEvent } from './timeline-events';
 import { useTimelineEvents } from './use-timeline-events';
 
@@ -41,7 +41,7 @@ interface NoteRowProps {
   onPress: () => void;
 }
 
-/** Unlike a `ListRow`, it shows the whole text. */
+/** Unlike a `ListRow`, it shows the whole text, across the row. */
 function NoteRow({ note, timeText, onPress }: NoteRowProps): ReactNode {
   return (
     <RowFrame>
@@ -50,12 +50,9 @@ function NoteRow({ note, timeText, onPress }: NoteRowProps): ReactNode {
         <View style={styles.texts}>
           <AppText variant="row">{note.text}</AppText>
           <AppText variant="caption" color="onSurfaceVariant">
-            {note.editedAt === null ? 'Your note' : 'Your note, edited'}
+            {joinTextParts(['Your note', timeText, note.editedAt === null ? '' : 'edited'])}
           </AppText>
         </View>
-        <AppText color="onSurfaceVariant" style={styles.time}>
-          {timeText}
-        </AppText>
       </Touchable>
     </RowFrame>
   );
@@ -101,5 +98,4 @@ const styles = StyleSheet.create({
     paddingVertical: 12,
   },
   texts: { flex: 1 },
-  time: { maxWidth: '30%', textAlign: 'right' },
 });

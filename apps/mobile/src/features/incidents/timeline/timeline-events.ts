@@ -88,12 +88,12 @@ function buildAlertEvents({ roots }: DisplayedIncident): StatusEvent[] {
   });
 }
 
-const DELIVERY_SUBTITLES: Record<ContactEvent, string> = {
-  down: 'Of the failure',
-  acknowledged: 'Of the acknowledgement',
-  recovered: 'Of the recovery',
-  closed: 'That the incident was closed',
-  test: 'A test message',
+const DELIVERY_TEXTS: Record<ContactEvent, string> = {
+  down: 'was told',
+  acknowledged: 'was told of the acknowledgement',
+  recovered: 'was told of the recovery',
+  closed: 'was told that it closed',
+  test: 'got a test message',
 };
 
 function buildContactEvents(
@@ -106,8 +106,7 @@ function buildContactEvents(
   const deliveryEvents = deliveries.map(({ contactId, event, deliveredAt }): StatusEvent => ({
     kind: 'contact',
     timestamp: deliveredAt,
-    title: `${names.get(contactId) ?? 'A deleted contact'} was told`,
-    subtitle: DELIVERY_SUBTITLES[event],
+    title: `${names.get(contactId) ?? 'A deleted contact'} ${DELIVERY_TEXTS[event]}`,
   }));
   if (acknowledgedAt !== null || resolvedAt !== null) return deliveryEvents;
 
