@@ -11,17 +11,23 @@ export const STOPPED_DETAIL = 'Monitoring stopped';
 export const outcomeSchema = z.enum(['up', 'degraded', 'down', 'unknown']);
 export type Outcome = z.infer<typeof outcomeSchema>;
 
-/** The causes for which the app offers a specific fix or icon. */
-export const resultCauseSchema = z.enum([
+/** The causes that can also keep the phone from polling an integration. */
+export const connectionCauseSchema = z.enum([
   'offline',
   'no_internet',
   'network_not_allowed',
   'local_network_denied',
-  'cancelled',
   'secret_missing',
   'keychain_unreadable',
   'certificate_untrusted',
   'certificate_mismatch',
+]);
+export type ConnectionCause = z.infer<typeof connectionCauseSchema>;
+
+/** The causes for which the app offers a specific fix or icon. */
+export const resultCauseSchema = z.enum([
+  ...connectionCauseSchema.options,
+  'cancelled',
   'expiring',
   'registry_unavailable',
   'relay_refused',

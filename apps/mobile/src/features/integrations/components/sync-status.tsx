@@ -1,4 +1,4 @@
-import type { ResultCause } from '@uptime/core/monitors/check-result';
+import { type ConnectionCause, connectionCauseSchema } from '@uptime/core/monitors/check-result';
 import type { DisplayStatus } from '@uptime/core/monitors/display-status';
 import { hasRealTimeAlerts } from '@uptime/core/monitors/evaluator';
 import type { Integration } from '@uptime/core/monitors/integration';
@@ -10,7 +10,7 @@ import { STATUS_APPEARANCE } from '../../../components/status-appearance';
 import type { SyncState } from '../../../engine/integrations/sync-state';
 import type { RelayStatus } from '../../../engine/context/relay-status';
 
-export type SyncStatus = Exclude<ResultCause, 'cancelled'> | Integration['state'] | 'locked' | 'stale';
+export type SyncStatus = ConnectionCause | Integration['state'] | 'locked' | 'stale';
 
 /** `appearance` is the monitor status whose color and icon the label takes. */
 const SYNC_STATUS_PILLS: Record<SyncStatus, { label: string; appearance: DisplayStatus }> = {
@@ -32,7 +32,8 @@ const SYNC_STATUS_PILLS: Record<SyncStatus, { label: string; appearance: Display
 export function getSyncStatus(integration: Integration, { cause }: SyncState, now: number): SyncStatus {
   const { isLocked, state, isStale, syncedAt } = integration;
   if (isLocked) return 'locked';
-  if (cause !== null && cause !== 'cancelled') return cause;
+  const connectionCause = connectionCauseSchema.safeParse(cause).data;
+  if (connectionCause !== undefined) return connectionCause;
   if (state !== 'ok') return state;
   return isStale || syncedAt === null || now > syncedAt + SYNC_VALIDITY_MS ? 'stale' : 'ok';
 }
