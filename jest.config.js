@@ -26,6 +26,7 @@ const reactNativePackages = [
   '@xterm/xterm/css',
   'lucide-react-native',
   'standard-navigation',
+  'yaml',
 ];
 
 const sharedConfig = {
