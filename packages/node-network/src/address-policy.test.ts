@@ -1,6 +1,8 @@
+import { startDnsServer } from '@uptime/dev/servers/targets/dns-server';
+import { stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
 import fc from 'fast-check';
 
-import { isPublicAddress } from './address-policy';
+import { createPublicAddressPolicy, isPublicAddress } from './address-policy';
 
 it.each(['1.1.1.1', '172.32.0.1', '100.128.0.1', '2606:4700::1111'])('accepts %s', (address) => {
   expect(isPublicAddress(address)).toBe(true);
@@ -33,4 +35,33 @@ it('rejects every IPv6 address that embeds an IPv4 address', () => {
       expect(isPublicAddress(`${prefix}${address}`)).toBe(false);
     }),
   );
+});
+
+describe('the public policy', () => {
+  const name = 'www.example.com';
+
+  /** Asks a loopback name server, and connects to none of `addresses`. */
+  async function resolveRecords(addresses: string[]): Promise<string[]> {
+    const records = addresses.map(
+      (data) => ({ type: data.includes(':') ? 'AAAA' : 'A', name, data }) as const,
+    );
+    return createPublicAddressPolicy(await stopAfterTest(startDnsServer({ records })))(name);
+  }
+
+  it('returns only the public addresses of a name', async () => {
+    expect(await resolveRecords(['127.0.0.1', '1.1.1.1', '::1'])).toEqual(['1.1.1.1']);
+  });
+
+  it.each(['::ffff:7f00:1', '64:ff9b::7f00:1', '2002:7f00:1::'])(
+    'refuses a name with the record %s',
+    async (address) => {
+      await expect(resolveRecords([address])).rejects.toMatchObject({ code: 'address_not_public' });
+    },
+  );
+
+  it('returns at most 4 addresses of a family', async () => {
+    const addresses = Array.from({ length: 200 }, (_value, index) => `1.1.1.${index}`);
+
+    expect(await resolveRecords(addresses)).toHaveLength(4);
+  });
 });

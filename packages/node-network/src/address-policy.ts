@@ -1,11 +1,13 @@
 import { Resolver } from 'node:dns/promises';
-import { isIP } from 'node:net';
+import { isIP, isIPv4, isIPv6 } from 'node:net';
 
 import { type Endpoint, formatEndpoint } from '@uptime/core/endpoint';
 import { NetworkError } from '@uptime/core/network';
 import ipaddr from 'ipaddr.js';
 
 const DNS_OPTIONS = { timeout: 2000, tries: 2 };
+/** A name can have thousands of records, and a client counts and tries each address. */
+const MAX_ADDRESS_COUNT_PER_FAMILY = 4;
 const GLOBAL_IPV6_RANGE = ipaddr.parseCIDR('2000::/3');
 /** Azure serves its platform services to virtual machines at this otherwise public address. */
 const AZURE_PLATFORM_ADDRESS = '168.63.129.16';
@@ -56,7 +58,10 @@ export function createDnsAddressPolicy(dnsServer?: Endpoint): AddressPolicy {
 export function createPublicAddressPolicy(dnsServer?: Endpoint): AddressPolicy {
   const resolveHost = createDnsAddressPolicy(dnsServer);
   return async (host) => {
-    const [first, ...others] = (await resolveHost(host)).filter(isPublicAddress);
+    const addresses = (await resolveHost(host)).filter(isPublicAddress);
+    const [first, ...others] = [isIPv4, isIPv6].flatMap((isOfFamily) =>
+      addresses.filter(isOfFamily).slice(0, MAX_ADDRESS_COUNT_PER_FAMILY),
+    );
     if (first === undefined) throw new NetworkError('address_not_public');
     return [first, ...others];
   };

@@ -8,6 +8,9 @@ import type { NodeNetworkOptions } from './address-policy';
 import { getTrustStore, listIssuers } from './certificate-path';
 import { negotiateStartTls } from './start-tls';
 
+/** Node drops the attempt on one of several addresses after 250 ms, which is less than a distant host's round trip. */
+const ADDRESS_ATTEMPT_TIMEOUT_MS = 2000;
+
 const CODES_BY_ERRNO: Record<string, NetworkErrorCode> = {
   ETIMEDOUT: 'timeout',
   ECONNREFUSED: 'connection_refused',
@@ -33,7 +36,7 @@ async function buildConnectOptions(
   { host, port }: Endpoint,
   { addressPolicy }: NodeNetworkOptions,
   signal: AbortSignal,
-): Promise<Endpoint & { lookup?: net.LookupFunction }> {
+): Promise<Endpoint & Pick<net.TcpSocketConnectOpts, 'lookup' | 'autoSelectFamilyAttemptTimeout'>> {
   const addresses = await addressPolicy(host);
   if (signal.aborted) throw new NetworkError('cancelled');
   if (addresses.length === 1) return { host: addresses[0], port };
@@ -41,6 +44,7 @@ async function buildConnectOptions(
   return {
     host,
     port,
+    autoSelectFamilyAttemptTimeout: ADDRESS_ATTEMPT_TIMEOUT_MS,
     lookup(_host, { all }, callback) {
       const entries = addresses.map((address) => ({ address, family: net.isIP(address) }));
       // Like a real lookup it answers asynchronously, after the socket has its error listener.
