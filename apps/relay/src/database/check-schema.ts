@@ -25,7 +25,7 @@ export interface CheckProgress {
   currentHour: HourTotals | null;
   /** When the next check should start. Null while paused, and before a server's first result. */
   expectedAt: number | null;
-  /** When the relay runs the check, or the end of the lease while `leaseId` is set. Null for a server's check. */
+  /** When the relay runs the check, or the end of the lease while `leaseId` is set. Null unless the relay runs it now. */
   dueAt: number | null;
   /** Only the holder of the lease may store a result. An edit, a pause and "Check now" revoke it. */
   leaseId: string | null;

@@ -3,6 +3,7 @@ import { HOUR_MS } from '@uptime/core/time';
 import { sql } from 'kysely';
 
 import type { Database, DeviceRow } from './schema';
+import { resumeSuspendedChecks } from './suspended-checks';
 
 // Every transaction that changes a device's incidents first locks the device's row. Correlation therefore sees
 // one consistent set of incidents, whichever instance runs it.
@@ -28,28 +29,30 @@ export function findDevice(database: Database, uuidHash: string): Promise<Device
 
 /** Returns the device's id. An undefined token is kept. */
 export async function registerDevice(
-  database: Database,
+  transaction: Database,
   uuidHash: string,
   tokens: Omit<RegisterRequest, 'deviceUuid' | 'liveActivityUpdateToken'>,
   now: number,
 ): Promise<number> {
   const values = { ...tokens, registeredAt: now, contactedAt: now };
-  const { id } = await database
+  const { id } = await transaction
     .insertInto('devices')
     .values({ uuidHash, ...values })
     .onConflict((conflict) => conflict.column('uuidHash').doUpdateSet(values))
     .returning('id')
     .executeTakeFirstOrThrow();
+  await resumeSuspendedChecks(transaction, id, now);
   return id;
 }
 
 /** Skips a locked device, so that a read request never waits. The next request stores the time. */
 export async function recordContact(database: Database, device: DeviceRow, now: number): Promise<void> {
   if (now - device.contactedAt < HOUR_MS) return;
-  await sql`
-    UPDATE devices SET contacted_at = ${now}
-    WHERE id = (SELECT id FROM devices WHERE id = ${device.id} FOR NO KEY UPDATE SKIP LOCKED)
-  `.execute(database);
+  await database.transaction().execute(async (transaction) => {
+    if ((await claimDevices(transaction, [device.id])).length === 0) return;
+    await transaction.updateTable('devices').set({ contactedAt: now }).where('id', '=', device.id).execute();
+    await resumeSuspendedChecks(transaction, device.id, now);
+  });
 }
 
 /** Keeps the token when the device has registered again after `unregisteredAt`. */
@@ -110,5 +113,6 @@ export async function transferDevice(
     .where('uuidHash', '=', oldUuidHash)
     .returning('id')
     .executeTakeFirstOrThrow();
+  await resumeSuspendedChecks(transaction, id, now);
   return id;
 }

@@ -12,12 +12,13 @@ import {
   deleteOutagesAndTransfers,
   deleteResolvedIncidents,
 } from '../database/retention';
+import { suspendAbandonedChecks } from '../database/suspended-checks';
 import type { RelayContext } from '../runtime/context';
 
 const INCIDENT_BATCH_SIZE = 5000;
 const DEVICE_BATCH_SIZE = 100;
 
-/** Deletes one batch of expired incidents and devices, and returns their count. */
+/** Deletes one batch of each kind of expired row, suspends checks that serve nobody, and returns the row count. */
 export async function pruneExpiredRows({ database, clock }: RelayContext): Promise<number> {
   const incidentCutoffAt = clock.now() - RESOLVED_INCIDENT_RETENTION_MS;
   const deviceCutoffAt = clock.now() - INACTIVE_DEVICE_RETENTION_MS;
@@ -26,7 +27,9 @@ export async function pruneExpiredRows({ database, clock }: RelayContext): Promi
   const deliveryCount = await deleteOldDeliveries(database, incidentCutoffAt, INCIDENT_BATCH_SIZE);
   const historyCutoffAt = clock.now() - CHECK_HISTORY_RETENTION_MS;
   const historyCount = await deleteCheckHistory(database, historyCutoffAt, INCIDENT_BATCH_SIZE);
+  // Until then the app can still download a whole history, also when it can be told nothing.
+  const suspendedCount = await suspendAbandonedChecks(database, historyCutoffAt, DEVICE_BATCH_SIZE);
   await deleteExpiredCounters(database, clock.now());
   await deleteOutagesAndTransfers(database, deviceCutoffAt);
-  return incidentCount + deliveryCount + deviceCount + historyCount;
+  return incidentCount + deliveryCount + deviceCount + historyCount + suspendedCount;
 }
