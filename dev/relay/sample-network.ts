@@ -10,7 +10,9 @@ const SAMPLE_HOST_PATTERN = /(^|\.)example\.(com|net|org)$/;
 /** Stands for a public name whose DNS record is a private address. */
 export const PRIVATE_SAMPLE_HOST = 'private.example.com';
 
-export interface SampleNetworkOptions extends Pick<CheckNetwork, 'trustedCertificates' | 'rdapBootstrapUrl'> {
+export interface SampleNetworkOptions extends Partial<
+  Pick<CheckNetwork, 'addressPolicy' | 'trustedCertificates' | 'rdapBootstrapUrl'>
+> {
   /** The loopback port of the DNS server that answers DNS checks without a named resolver. */
   dnsPort?: number;
 }

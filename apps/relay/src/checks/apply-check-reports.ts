@@ -37,10 +37,17 @@ function affectsIncident({ previous, row, statusChanges }: CheckUpdate): boolean
   );
 }
 
+function isFirstFailure({ previous, row }: CheckUpdate): boolean {
+  return previous.state.consecutiveFailureCount === 0 && row.state.consecutiveFailureCount > 0;
+}
+
 function affectsAlerts(update: CheckUpdate): boolean {
   const { previous, row } = update;
   return (
-    affectsIncident(update) || row.state.status !== previous.state.status || needsExpiryWarning(row.state)
+    affectsIncident(update) ||
+    isFirstFailure(update) ||
+    row.state.status !== previous.state.status ||
+    needsExpiryWarning(row.state)
   );
 }
 
@@ -51,7 +58,10 @@ export function isRoutineUpdate(update: CheckUpdate): boolean {
   return update.endedHour === null && !wasRequested && !affectsAlerts(update);
 }
 
-/** A new failure during maintenance does not count. Its end would otherwise alert for a target that has recovered. */
+/**
+ * A new failure during maintenance does not count, as on the phone, which does not check then. The end of the window
+ * would otherwise alert for a target that has recovered.
+ */
 function applyMaintenance(update: CheckUpdate, { policy }: AlertPolicyRow, now: number): CheckUpdate {
   const { previous, row } = update;
   const failureCount = row.state.consecutiveFailureCount;
@@ -126,10 +136,6 @@ function saveUnknownReasons(transaction: Database, updates: readonly AlertingUpd
     return [{ deviceId, monitorId, policy: { ...policy, unknownReason } }];
   });
   return saveAlertPolicies(transaction, policyRows);
-}
-
-function isFirstFailure({ previous, row }: CheckUpdate): boolean {
-  return previous.state.consecutiveFailureCount === 0 && row.state.consecutiveFailureCount > 0;
 }
 
 /**

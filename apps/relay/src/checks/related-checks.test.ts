@@ -133,6 +133,18 @@ describe('a dependent', () => {
   });
 });
 
+it('checks the parent at the first failure of a new monitor', async () => {
+  const gateway = buildRelayCheck(otherTarget.url, { id: 'gateway', name: 'Gateway' });
+  await uploadChecks({}, {});
+  await relay.advanceTime(1000);
+  target.setStatus(500);
+  await putChecks(device, [buildRelayCheck(target.url, { id: 'blog', ...DEPENDENCY }), gateway]);
+
+  await relay.runJobs();
+
+  expect(otherTarget.requests).toHaveLength(2);
+});
+
 it('alerts for a cycle of dependencies', async () => {
   await uploadChecks(DEPENDENCY, { dependsOn: { monitorId: 'shop' } });
   target.setStatus(500);

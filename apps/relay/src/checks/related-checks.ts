@@ -54,7 +54,9 @@ function listGroupMembers({ id, groupId }: Relations, checks: DeviceChecks): Rel
     : [...checks.values()].filter((check) => check.groupId === groupId && check.id !== id);
 }
 
-function canRequest({ state, requestedAt }: RelatedCheck, cooldownMs: number, now: number): boolean {
+function canRequest({ type, state, requestedAt }: RelatedCheck, cooldownMs: number, now: number): boolean {
+  // Registries limit the rate of the relay's address, which every device shares.
+  if (type === 'domain') return false;
   const isFailing = state.consecutiveFailureCount > 0;
   return !isFailing && (state.checkedAt ?? 0) < now && (requestedAt ?? 0) <= now - cooldownMs;
 }

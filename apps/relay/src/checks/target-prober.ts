@@ -64,17 +64,22 @@ function createLimitedClients(
 ): NetworkClients {
   const { blockedHosts, hostLimitPerMinute, userAgent } = settings;
 
-  async function assertAllowed(host: string, key: string, limitPerMinute: number): Promise<void> {
-    if (isHostBlocked(blockedHosts, key))
-      onSkip(buildUnknownReport(null, 'Blocked', describeBlockedHost(host)));
-    else if (await takeConnection(`target ${limitPerMinute} ${key}`, limitPerMinute).catch(() => false))
-      return;
-    else onSkip(buildRateLimitReport(host));
+  function skipCheck(report: CheckReport): never {
+    onSkip(report);
     throw new NetworkError('cancelled');
   }
 
+  /** `nameOrAddress` is `host` itself, or one of its addresses. */
+  async function assertAllowed(host: string, nameOrAddress: string, limitPerMinute: number): Promise<void> {
+    if (isHostBlocked(blockedHosts, nameOrAddress))
+      skipCheck(buildUnknownReport(null, 'Blocked', describeBlockedHost(host)));
+    const key = `target ${limitPerMinute} ${normalizeHost(nameOrAddress)}`;
+    const isGranted = await takeConnection(key, limitPerMinute).catch(() => false);
+    if (!isGranted) skipCheck(buildRateLimitReport(host));
+  }
+
   async function addressPolicy(host: string): Promise<Addresses> {
-    await assertAllowed(host, normalizeHost(host), hostLimitPerMinute);
+    await assertAllowed(host, host, hostLimitPerMinute);
     const addresses = await network.addressPolicy(host);
     for (const address of addresses)
       await assertAllowed(host, address, HOST_LIMITS_PER_ADDRESS * hostLimitPerMinute);
@@ -95,7 +100,7 @@ function createLimitedClients(
       ...clients.networkProbe,
       // The load is on the name's own servers. The operator's resolver has no limit.
       async querySystemDns(query) {
-        await assertAllowed(query.name, normalizeHost(query.name), hostLimitPerMinute);
+        await assertAllowed(query.name, query.name, hostLimitPerMinute);
         return createNodeNetworkClients(network).networkProbe.querySystemDns(query);
       },
     },

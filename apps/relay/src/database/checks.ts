@@ -148,7 +148,7 @@ export async function lockChecks(transaction: Database, keys: readonly CheckKey[
 
 export type RelatedCheck = Omit<
   CheckRow,
-  'type' | 'source' | 'reportMonitorId' | 'encryptedTarget' | 'currentHour' | 'isUnverified'
+  'source' | 'reportMonitorId' | 'encryptedTarget' | 'currentHour' | 'isUnverified'
 >;
 
 /** Locks the checks of `deviceIds` that the relay runs or whose failure is held. */
@@ -158,7 +158,7 @@ export async function lockRelatedChecks(
 ): Promise<RelatedCheck[]> {
   if (deviceIds.length === 0) return [];
   const { rows } = await sql<RelatedCheck>`
-    SELECT device_id, id, interval_sec, timeout_ms, phase_ms, group_id, depends_on_id, state,
+    SELECT device_id, id, type, interval_sec, timeout_ms, phase_ms, group_id, depends_on_id, state,
       expected_at, due_at, lease_id, requested_at, held_until, held_evidence
     FROM checks WHERE device_id = ANY(${deviceIds}) AND (due_at IS NOT NULL OR held_until IS NOT NULL)
     FOR NO KEY UPDATE

@@ -1,5 +1,8 @@
-/** Gives every spelling of a host name the same form. */
+import ipaddr from 'ipaddr.js';
+
+/** Gives every spelling of a host name or an IPv6 address the same form. */
 export function normalizeHost(host: string): string {
+  if (ipaddr.IPv6.isValid(host)) return ipaddr.IPv6.parse(host.replace(/%.*/, '')).toRFC5952String();
   return host.toLowerCase().replace(/\.+$/, '');
 }
 
