@@ -17,6 +17,7 @@ import { sleepUntilSuspended } from '../runtime/suspension';
 import { type CheckedMonitor, checkMonitor, type CheckRun } from './check-monitor';
 import { isCheckedMonitor } from './check-schedule';
 import { runInSlot } from './check-slots';
+import { checkWithLatency } from './missing-latency';
 
 const CONFIRMATION_DELAY_MS = 2000;
 const SLOW_FAILURE_MS = 2500;
@@ -50,10 +51,12 @@ async function runCheckRequest(
 /** A first slow answer is measured again, because waking a disk, a cache or the phone's radio can cause it. */
 async function checkOnce(services: Services, request: CheckRequest): Promise<CheckResult | null> {
   const { state } = request.monitor;
-  const result = await runCheckRequest(services, request);
+  const runCheck = () =>
+    checkWithLatency(services, request.monitor, () => runCheckRequest(services, request));
+  const result = await runCheck();
   if (result === null || !isUnconfirmedSlowReport(state, result)) return result;
   // The end of a background run must not lose a recovery.
-  return (await runCheckRequest(services, request)) ?? (state.consecutiveFailureCount > 0 ? result : null);
+  return (await runCheck()) ?? (state.consecutiveFailureCount > 0 ? result : null);
 }
 
 interface QueuedResult {
