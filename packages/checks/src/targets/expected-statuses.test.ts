@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { formatExpectedStatuses, parseExpectedStatuses } from './expected-statuses';
+import { formatExpectedStatuses, parseExpectedStatuses, removeRedirectStatuses } from './expected-statuses';
 
 it.each(['200-299', '200–299', ' 200 — 299, ', '200 to 299', '200..299', '2XX'])(
   'parses the range %j',
@@ -50,4 +50,12 @@ it('rejects more than 2048 characters', () => {
     isValid: false,
     message: 'The expected status can have at most 2048 characters.',
   });
+});
+
+it.each([
+  ['200–399', '200–299'],
+  ['200, 302, 401', '200, 401'],
+  ['200-499', '200–299, 400–499'],
+])('removes the redirects from %j', (text, expectedText) => {
+  expect(removeRedirectStatuses(text)).toBe(expectedText);
 });

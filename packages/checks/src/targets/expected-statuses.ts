@@ -47,3 +47,14 @@ export function parseExpectedStatuses(text: string): ParseResult<StatusRange[]> 
 export function formatExpectedStatuses(ranges: readonly StatusRange[]): string {
   return ranges.map(({ min, max }) => (min === max ? `${min}` : `${min}–${max}`)).join(', ');
 }
+
+/** Returns the statuses of `text` without 300 to 399. Invalid `text` is returned unchanged. */
+export function removeRedirectStatuses(text: string): string {
+  const ranges = parseExpectedStatuses(text);
+  if (!ranges.isValid) return text;
+  const parts = ranges.value.flatMap(({ min, max }) => [
+    { min, max: Math.min(max, 299) },
+    { min: Math.max(min, 400), max },
+  ]);
+  return formatExpectedStatuses(parts.filter(({ min, max }) => min <= max));
+}

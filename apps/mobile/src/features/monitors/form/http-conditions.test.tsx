@@ -65,3 +65,12 @@ it('says that a timeout is too long for a background run', async () => {
 
   expect(screen.getByText(/^Too long for a background run/)).toBeTruthy();
 });
+
+it('fails the test after redirects are counted as down', async () => {
+  await openForm('/private');
+  await pressButton('Test now');
+
+  await fireEventAsync.press(await screen.findByText('Count redirects as down'));
+
+  expect(await screen.findByText(/^HTTP 302, expected 200–299\./)).toBeTruthy();
+});

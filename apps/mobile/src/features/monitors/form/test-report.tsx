@@ -1,4 +1,5 @@
 import { formatRemainingTime } from '@uptime/checks/shared/expiry';
+import { removeRedirectStatuses } from '@uptime/checks/targets/expected-statuses';
 import type { CheckReport } from '@uptime/core/monitors/check-result';
 import type { MonitorConfig } from '@uptime/core/monitors/monitor-config';
 import CornerUpRight from 'lucide-react-native/icons/corner-up-right';
@@ -34,9 +35,25 @@ function getSiteName(url: string): string {
   return /^\w+:\/\/(?:www\.)?([^/]*)/.exec(url)?.[1] ?? url;
 }
 
-function RedirectBanner({ url, finalUrl }: { url: string; finalUrl: string }): ReactNode {
+interface RedirectBannerProps {
+  url: string;
+  finalUrl: string;
+  onRetest: () => void;
+}
+
+function RedirectBanner({ url, finalUrl, onRetest }: RedirectBannerProps): ReactNode {
+  const redirects = useField('followsRedirects');
+  const expectedStatuses = useField('expectedStatuses');
   const keyword = useField('keyword').value;
   const hasConditions = useField('jsonConditions').value.length > 0;
+
+  /** The default statuses include 3xx, so the redirect itself would pass if it were only not followed. */
+  function refuseRedirects(): void {
+    redirects.onChange(false);
+    expectedStatuses.onChange(removeRedirectStatuses(expectedStatuses.value));
+    onRetest();
+  }
+
   const isSameSite = getSiteName(url) === getSiteName(finalUrl);
   if (isSameSite || keyword.trim() !== '' || hasConditions)
     return (
@@ -52,7 +69,8 @@ function RedirectBanner({ url, finalUrl }: { url: string; finalUrl: string }): R
       tone="degraded"
       icon={CornerUpRight}
       title="Another site answered"
-      message={`It redirected to ${finalUrl}. If that is a sign-in page, this monitor stays up while your service is down. Check a health URL, or require a keyword under “Advanced”.`}
+      message={`It redirected to ${finalUrl}. If that is a sign-in page, this monitor stays up while your service is down. Use a URL or credentials that get past it.`}
+      action={{ label: 'Count redirects as down', onPress: refuseRedirects }}
     />
   );
 }
@@ -75,7 +93,7 @@ export function TestReportView({ report, config, onRetest }: TestReportViewProps
         action={{ label: 'Test again', onPress: onRetest }}
       />
       {config.type === 'http' && finalUrl !== undefined && outcome !== 'down' && (
-        <RedirectBanner url={config.url} finalUrl={finalUrl} />
+        <RedirectBanner url={config.url} finalUrl={finalUrl} onRetest={onRetest} />
       )}
       {jsonResults && (
         <RowCard>
