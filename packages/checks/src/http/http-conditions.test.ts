@@ -127,6 +127,12 @@ describe('evidence', () => {
     expect((await checkUrl(await serveBody('Welcome'))).evidence).toBeUndefined();
   });
 
+  it('masks a secret of the URL that the server repeats', async () => {
+    const url = await serveBody('Cannot GET /status?key=abc123xyz', 500);
+
+    expect((await checkUrl(`${url}/status?key=abc123xyz`)).evidence).toBe('Cannot GET /status?key=…');
+  });
+
   it('masks a token that the server repeats', async () => {
     const url = await serveBody('Invalid token abc123xyz', 401);
     const httpSecrets = {

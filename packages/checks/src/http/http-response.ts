@@ -2,7 +2,7 @@ import { type CheckReport, MAX_EVIDENCE_LENGTH } from '@uptime/core/monitors/che
 import type { HttpConfig, HttpSecrets } from '@uptime/core/monitors/monitor-config';
 import type { HttpResponse } from '@uptime/core/network';
 import { revertSmartPunctuation, truncateText } from '@uptime/core/text';
-import { SECRET_MASK } from '@uptime/core/url-secrets';
+import { maskUrlSecrets, SECRET_MASK } from '@uptime/core/url-secrets';
 
 import { evaluateJsonConditions, findJsonFailure } from '../json/json-conditions';
 import { buildDownReport, buildLatencyReport } from '../shared/reports';
@@ -17,6 +17,7 @@ import {
 
 const MAX_DISPLAYED_KEYWORD_LENGTH = 40;
 const MIN_MASKED_SECRET_LENGTH = 6;
+const URL_DELIMITER = /[/?&=]/;
 const CONTROL_CHARACTERS = /[^\t\n -~\u00A0-\uFFFF]/g;
 const TEXT_CONTENT_TYPE = /^text\/|json|xml|javascript|yaml|urlencoded/i;
 
@@ -60,21 +61,38 @@ function buildInvalidJsonReport(response: HttpResponse): CheckReport {
     : buildDownReport('Not JSON', 'The response is not JSON');
 }
 
-/** An error page can repeat the request's credentials. */
-function maskRequestSecrets(text: string, secrets: HttpSecrets | null): string {
-  if (secrets === null) return text;
+/** Returns the path segments and query values that `maskUrlSecrets` hides. */
+function listUrlSecrets(url: string): string[] {
+  const visibleParts = new Set(maskUrlSecrets(url).split(URL_DELIMITER));
+  return url.split(URL_DELIMITER).filter((part) => !visibleParts.has(part));
+}
+
+function listHttpSecrets(secrets: HttpSecrets | null): string[] {
+  if (secrets === null) return [];
   const { accept, 'content-type': contentType, ...headers } = buildSecretHeaders(secrets);
   const tokens = Object.values(headers).map((value) => value.replace(/^(Basic|Bearer|Token) /i, ''));
-  return [...tokens, secrets.credentials?.password ?? '', secrets.body ?? '']
+  return [...tokens, secrets.credentials?.password ?? '', secrets.body ?? ''];
+}
+
+/** An error page can repeat the request's URL and credentials. */
+function maskRequestSecrets(text: string, url: string, secrets: HttpSecrets | null): string {
+  return [...listHttpSecrets(secrets), ...listUrlSecrets(url)]
     .filter((secret) => secret.length >= MIN_MASKED_SECRET_LENGTH)
     .reduce((maskedText, secret) => maskedText.replaceAll(secret, SECRET_MASK), text);
 }
 
 /** Returns undefined for an empty or a binary body. */
-function extractEvidence({ headers, body }: HttpResponse, secrets: HttpSecrets | null): string | undefined {
+function extractEvidence(
+  { headers, body }: HttpResponse,
+  url: string,
+  secrets: HttpSecrets | null,
+): string | undefined {
   const start = body.subarray(0, EVIDENCE_BODY_BYTES);
   if (!TEXT_CONTENT_TYPE.test(headers['content-type'] ?? 'text/plain') || start.includes(0)) return undefined;
-  const text = maskRequestSecrets(new TextDecoder().decode(start), secrets).replace(CONTROL_CHARACTERS, '');
+  const text = maskRequestSecrets(new TextDecoder().decode(start), url, secrets).replace(
+    CONTROL_CHARACTERS,
+    '',
+  );
   return truncateText(text.trim(), MAX_EVIDENCE_LENGTH) || undefined;
 }
 
@@ -105,7 +123,7 @@ export function evaluateResponse(
 
   const failure = findFailure();
   const report = failure
-    ? { ...failure, evidence: extractEvidence(response, secrets) }
+    ? { ...failure, evidence: extractEvidence(response, config.url, secrets) }
     : buildLatencyReport(statusText, latencyMs, config.latencyThresholdMs);
   return jsonResults?.length ? { ...report, jsonResults } : report;
 }
