@@ -55,7 +55,8 @@ describe.each(['smtp', 'imap'] as const)('nginx with %s', (protocol) => {
 });
 
 describe('OpenSMTPD', () => {
-  // Debian 12's build completes no handshake, with `openssl s_client` either, so this stops before it.
+  // This stops before the handshake, which Debian 12's OpenSMTPD 6.8 cannot sign: OpenSSL 3 reports a missing private
+  // key, RSA or ECDSA (https://github.com/OpenSMTPD/OpenSMTPD/issues/1171).
   it('agrees to start TLS', async () => {
     const socket = net.connect(await startOpenSmtpd(certificate));
     addCleanup(() => void socket.destroy());
