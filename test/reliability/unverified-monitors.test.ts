@@ -24,13 +24,20 @@ async function importMonitor(location: 'phone' | 'relay' | 'heartbeat') {
 
   /** Lets the monitor's evaluator check it and confirm a failure. */
   async function runChecks(): Promise<void> {
-    await fixture.advanceTime(3 * MINUTE_MS);
+    await fixture.advanceTime(1.5 * MINUTE_MS);
     await checkMonitorsNow(services, [id]);
     await syncChecks(services);
   }
 
+  /** The deadline is the interval plus the grace, 2 minutes. A longer step would count as an outage of the relay. */
+  async function passFirstDeadline(): Promise<void> {
+    for (let elapsedMs = 0; elapsedMs <= 2 * MINUTE_MS; elapsedMs += 14_000)
+      await fixture.advanceTime(14_000);
+    await syncChecks(services);
+  }
+
   const fetchIncidents = () => queryIncidents(services.database).fetch();
-  return { ...fixture, id, runChecks, fetchIncidents };
+  return { ...fixture, id, runChecks, passFirstDeadline, fetchIncidents };
 }
 
 describe.each(['phone', 'relay'] as const)('an imported check from the %s', (location) => {
@@ -101,21 +108,19 @@ it('alerts for a relay check that was up while the app stayed closed', async () 
 
 describe('an imported heartbeat', () => {
   it('has no deadline before its first ping', async () => {
-    const { services, advanceTime, fetchIncidents } = await importMonitor('heartbeat');
+    const { passFirstDeadline, fetchIncidents } = await importMonitor('heartbeat');
 
-    for (let elapsedMs = 0; elapsedMs < 5 * MINUTE_MS; elapsedMs += 10_000) await advanceTime(10_000);
-    await syncChecks(services);
+    await passFirstDeadline();
 
     expect(await fetchIncidents()).toEqual([]);
   });
 
   it('misses its deadline after "Alert anyway"', async () => {
-    const { services, id, advanceTime, fetchIncidents } = await importMonitor('heartbeat');
+    const { services, id, passFirstDeadline, fetchIncidents } = await importMonitor('heartbeat');
     await verifyMonitors(services, [id]);
     await uploadPendingChanges(services);
 
-    for (let elapsedMs = 0; elapsedMs < 5 * MINUTE_MS; elapsedMs += 10_000) await advanceTime(10_000);
-    await syncChecks(services);
+    await passFirstDeadline();
 
     expect(await fetchIncidents()).toHaveLength(1);
   });

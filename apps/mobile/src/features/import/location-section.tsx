@@ -1,3 +1,4 @@
+import { getTimeoutSec } from '@uptime/core/monitors/monitor-config';
 import { formatCount } from '@uptime/core/text';
 import type { Server } from '@uptime/core/servers/server';
 import { router } from 'expo-router';
@@ -5,13 +6,18 @@ import Cloud from 'lucide-react-native/icons/cloud';
 import Container from 'lucide-react-native/icons/container';
 import Smartphone from 'lucide-react-native/icons/smartphone';
 import type { ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
 
-import { Banner } from '../../components/banner';
-import { RowCard } from '../../components/card';
-import { IconBadge } from '../../components/icon';
+import { AppText } from '../../components/app-text';
+import { RowFrame } from '../../components/card';
+import { Icon } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
 import { SelectRow } from '../../components/select-row';
 import { SwitchRow } from '../../components/switch-row';
+import { Touchable } from '../../components/touchable';
+import { MAX_BACKGROUND_TIMEOUT_SEC } from '../../engine/checks/background-budget';
+import { TONE_COLORS } from '../../theme/colors';
+import type { NewItem } from './actions/build-preview';
 import { FORMAT_DETAILS } from './actions/source-formats';
 import type { SourceFormat } from './actions/sources/import-entry';
 
@@ -26,19 +32,17 @@ interface RelayRowProps {
 export function RelayRow({ publicCount, fittingCount, isOn, onChange }: RelayRowProps): ReactNode {
   const targetText = formatCount(publicCount, 'public target');
   return (
-    <RowCard>
-      <SwitchRow
-        title="Check from the relay"
-        subtitle={
-          fittingCount === publicCount
-            ? `${targetText} around the clock · shares the address`
-            : `${fittingCount} of ${targetText} around the clock. It has no room for more.`
-        }
-        leading={<IconBadge icon={Cloud} tone="accent" />}
-        isOn={isOn}
-        onChange={onChange}
-      />
-    </RowCard>
+    <SwitchRow
+      title="Check from the relay"
+      subtitle={
+        fittingCount === publicCount
+          ? `Shares ${targetText}`
+          : `Shares ${fittingCount} of ${targetText}. It has no room for more.`
+      }
+      leading={<Icon icon={Cloud} />}
+      isOn={isOn}
+      onChange={onChange}
+    />
   );
 }
 
@@ -56,54 +60,77 @@ export function ContainerServerRow({
   onChange,
 }: ContainerServerRowProps): ReactNode {
   const containerText = formatCount(containerCount, 'container');
-  const leading = <IconBadge icon={Container} tone="accent" />;
+  const leading = <Icon icon={Container} />;
   const options = watchedServers.map(({ id, name }) => ({ value: id, label: name }));
-  return (
-    <RowCard>
-      {options.length === 0 ? (
-        <ListRow
-          title={`${containerText} left out`}
-          subtitle="Choose “Watch this server” on their server’s page, then import this file again."
-          leading={leading}
-        />
-      ) : (
-        <SelectRow
-          title="Server"
-          subtitle={`For ${containerText}`}
-          leading={leading}
-          options={[{ value: null, label: 'None' }, ...options]}
-          value={serverId}
-          onChange={onChange}
-        />
-      )}
-    </RowCard>
-  );
-}
-
-/** Warns that checks which a server ran around the clock now depend on the phone. */
-export function PhoneChecksBanner({
-  format,
-  phoneCount,
-}: {
-  format: SourceFormat;
-  phoneCount: number;
-}): ReactNode {
-  const { serviceName, provider } = FORMAT_DETAILS[format];
-  if (serviceName === null || phoneCount === 0) return null;
-  return (
-    <Banner
-      tone="degraded"
-      icon={Smartphone}
-      title={`${formatCount(phoneCount, 'check')} ${phoneCount === 1 ? 'moves' : 'move'} to this phone`}
-      message={`${serviceName} checks around the clock. With the app closed, this phone checks hours apart.`}
-      action={
-        provider === null
-          ? undefined
-          : {
-              label: `Connect ${serviceName} instead`,
-              onPress: () => router.navigate({ pathname: '/integration-form', params: { provider } }),
-            }
-      }
+  return options.length === 0 ? (
+    <ListRow
+      title={`${containerText} left out`}
+      subtitle="Choose “Watch this server” on their server’s page, then import this file again."
+      leading={leading}
+    />
+  ) : (
+    <SelectRow
+      title="Server"
+      subtitle={`For ${containerText}`}
+      leading={leading}
+      options={[{ value: null, label: 'None' }, ...options]}
+      value={serverId}
+      onChange={onChange}
     />
   );
 }
+
+/** Returns a sentence with a leading space, or empty text. */
+function describeLongTimeouts(items: readonly NewItem[]): string {
+  const { length } = items.filter(
+    ({ monitor }) => getTimeoutSec(monitor.config) > MAX_BACKGROUND_TIMEOUT_SEC,
+  );
+  return length === 0
+    ? ''
+    : ` For ${formatCount(length, 'check')} with a timeout over ${MAX_BACKGROUND_TIMEOUT_SEC} s, a server that hangs is noticed only while the app is open.`;
+}
+
+/** Warns that checks which a server ran around the clock now depend on the phone. */
+export function PhoneChecksRow({
+  format,
+  phoneItems,
+}: {
+  format: SourceFormat;
+  phoneItems: readonly NewItem[];
+}): ReactNode {
+  const { serviceName, provider } = FORMAT_DETAILS[format];
+  const countText = `${formatCount(phoneItems.length, 'check')} ${phoneItems.length === 1 ? 'moves' : 'move'}`;
+  return (
+    <RowFrame style={styles.warning}>
+      <Icon icon={Smartphone} color={TONE_COLORS.degraded.text} />
+      <View style={styles.warningTexts}>
+        <AppText variant="caption">
+          {`${countText} to this phone, which checks hours apart while the app is closed.${describeLongTimeouts(phoneItems)}`}
+        </AppText>
+        {provider !== null && (
+          <Touchable
+            onPress={() => router.navigate({ pathname: '/integration-form', params: { provider } })}
+            style={styles.link}
+          >
+            <AppText variant="captionStrong" color="primary">
+              {`Connect ${serviceName} instead`}
+            </AppText>
+          </Touchable>
+        )}
+      </View>
+    </RowFrame>
+  );
+}
+
+const styles = StyleSheet.create({
+  warning: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 12,
+    paddingHorizontal: 16,
+    paddingVertical: 12,
+  },
+  warningTexts: { flex: 1, gap: 6 },
+  // The padding gives a 44 pt target without taking space.
+  link: { alignSelf: 'flex-start', padding: 13, margin: -13 },
+});

@@ -1,22 +1,18 @@
+import type { NetworkState } from '@uptime/core/monitors/allowed-networks';
 import { formatCount } from '@uptime/core/text';
-import FileCheck from 'lucide-react-native/icons/file-check';
 import Info from 'lucide-react-native/icons/info';
 import Sparkles from 'lucide-react-native/icons/sparkles';
 import Wifi from 'lucide-react-native/icons/wifi';
 import type { ReactNode } from 'react';
 
+import { AppText } from '../../components/app-text';
 import { Banner } from '../../components/banner';
-import { getIdentifiableWifi } from '../../engine/checks/default-networks';
 import { openPaywall } from '../../hooks/navigation';
-import { useNetworkState } from '../../hooks/use-network-state';
 import type { ImportPreview } from './actions/build-preview';
 import { FORMAT_DETAILS } from './actions/source-formats';
 
 function describeCounts({ newItems, existingItems, rejectedItems, warnings }: ImportPreview): string {
-  const changedCount = newItems.filter((item) => item.warnings.length > 0).length;
-  const parts = [
-    changedCount > 0 ? `${newItems.length} new (${changedCount} with notes)` : `${newItems.length} new`,
-  ];
+  const parts = [`${newItems.length} new`];
   if (existingItems.length > 0) parts.push(`${existingItems.length} already added`);
   if (rejectedItems.length > 0) parts.push(`${rejectedItems.length} can’t be imported`);
   if (warnings.length > 0) parts.push('some settings are left out');
@@ -32,12 +28,9 @@ export function PreviewSummary({
 }): ReactNode {
   return (
     <>
-      <Banner
-        tone="neutral"
-        icon={FileCheck}
-        title={FORMAT_DETAILS[preview.format].title}
-        message={describeCounts(preview)}
-      />
+      <AppText variant="caption" color="onSurfaceVariant">
+        {`${FORMAT_DETAILS[preview.format].title}: ${describeCounts(preview)}`}
+      </AppText>
       {preview.newItems.length > remainingCount && (
         <Banner
           tone="accent"
@@ -55,10 +48,7 @@ export function PreviewSummary({
   );
 }
 
-export function LocalAddressBanner(): ReactNode {
-  const network = useNetworkState();
-  if (network === undefined) return null;
-  const wifi = getIdentifiableWifi(network);
+export function LocalAddressBanner({ wifi }: { wifi: NetworkState['wifi'] }): ReactNode {
   const message =
     wifi === null
       ? 'Join their Wi-Fi before you import. Otherwise they look down whenever you are away.'

@@ -6,21 +6,25 @@ import { type ReactNode, useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button } from '../../components/button';
+import { RowCard } from '../../components/card';
 import { LoadingState } from '../../components/empty-state';
 import { useRelayConsent } from '../../components/monitors/use-relay-consent';
 import { SectionHeader } from '../../components/section';
 import { VirtualList } from '../../components/virtual-list';
+import { getIdentifiableWifi } from '../../engine/checks/default-networks';
 import { PLAN_SETTING } from '../../engine/context/plan';
 import { RELAY_CAPABILITIES_SETTING } from '../../engine/context/relay-status';
 import { queryOwnMonitors } from '../../engine/plan/limited-items';
 import type { Action } from '../../hooks/use-action';
 import { useLiveQuery, useSetting } from '../../hooks/use-live-query';
+import { useNetworkState } from '../../hooks/use-network-state';
 import { useWatchedServers } from '../../hooks/use-watched-servers';
 import { SCREEN_PADDING } from '../../theme/metrics';
 import { assignLocations, selectRelayItems } from './actions/assign-locations';
 import type { ExistingItem, ImportPreview, NewItem } from './actions/build-preview';
+import { FORMAT_DETAILS } from './actions/source-formats';
 import type { RejectedEntry } from './actions/sources/import-entry';
-import { ContainerServerRow, PhoneChecksBanner, RelayRow } from './location-section';
+import { ContainerServerRow, PhoneChecksRow, RelayRow } from './location-section';
 import { LeftOutBanner, LocalAddressBanner, PreviewSummary } from './preview-banners';
 import { NewItemCard, SkippedItemCard } from './preview-rows';
 
@@ -55,13 +59,14 @@ export function PreviewStep({ preview, importAction }: PreviewStepProps): ReactN
   const capabilities = useSetting(RELAY_CAPABILITIES_SETTING);
   const monitors = useLiveQuery(queryOwnMonitors);
   const watchedServers = useWatchedServers();
+  const network = useNetworkState();
   const { confirmRelayUse, consentSheets } = useRelayConsent();
   // Holds only the user's own choices, so that an upgrade selects the items that did not fit before.
   const [choices, setChoices] = useState<ReadonlyMap<NewItem, boolean>>(new Map());
   const [usesRelay, setUsesRelay] = useState(false);
   const [serverId, setServerId] = useState<string | null>(null);
   const rows = useMemo(() => buildRows(preview), [preview]);
-  if (!plan || !capabilities || !monitors || !watchedServers) return <LoadingState />;
+  if (!plan || !capabilities || !monitors || !watchedServers || !network) return <LoadingState />;
 
   const remainingCount = getRemainingCount(plan, 'monitors', monitors.length);
   const containerCount = preview.newItems.filter(needsServer).length;
@@ -75,6 +80,9 @@ export function PreviewStep({ preview, importAction }: PreviewStepProps): ReactN
   const phoneItems = selectedItems.filter(
     (item) => isCheckConfig(item.monitor.config) && !relayItems.has(item),
   );
+  const movesToPhone = phoneItems.length > 0 && FORMAT_DETAILS[preview.format].serviceName !== null;
+  const hasLocalItems = phoneItems.some((item) => item.isOnLan);
+  const wifi = getIdentifiableWifi(network);
 
   function importSelection(): void {
     const runImport = (): void => importAction.run(assignLocations(selectedItems, relayItems, serverId));
@@ -127,27 +135,36 @@ export function PreviewStep({ preview, importAction }: PreviewStepProps): ReactN
         ListHeaderComponent={
           <View style={styles.summary}>
             <PreviewSummary preview={preview} remainingCount={remainingCount} />
-            {publicCount > 0 && (
-              <RelayRow
-                publicCount={publicCount}
-                fittingCount={fittingItems.size}
-                isOn={usesRelay}
-                onChange={setUsesRelay}
-              />
+            {(publicCount > 0 || containerCount > 0 || movesToPhone) && (
+              <RowCard>
+                {movesToPhone && <PhoneChecksRow format={preview.format} phoneItems={phoneItems} />}
+                {publicCount > 0 && (
+                  <RelayRow
+                    publicCount={publicCount}
+                    fittingCount={fittingItems.size}
+                    isOn={usesRelay}
+                    onChange={setUsesRelay}
+                  />
+                )}
+                {containerCount > 0 && (
+                  <ContainerServerRow
+                    containerCount={containerCount}
+                    watchedServers={watchedServers}
+                    serverId={serverId}
+                    onChange={setServerId}
+                  />
+                )}
+              </RowCard>
             )}
-            {containerCount > 0 && (
-              <ContainerServerRow
-                containerCount={containerCount}
-                watchedServers={watchedServers}
-                serverId={serverId}
-                onChange={setServerId}
-              />
-            )}
-            <PhoneChecksBanner format={preview.format} phoneCount={phoneItems.length} />
-            {phoneItems.some((item) => item.isOnLan) && <LocalAddressBanner />}
+            {hasLocalItems && wifi === null && <LocalAddressBanner wifi={null} />}
           </View>
         }
-        ListFooterComponent={<LeftOutBanner warnings={preview.warnings} />}
+        ListFooterComponent={
+          <View style={styles.summary}>
+            {hasLocalItems && wifi !== null && <LocalAddressBanner wifi={wifi} />}
+            <LeftOutBanner warnings={preview.warnings} />
+          </View>
+        }
         contentContainerStyle={styles.list}
       />
       <Button

@@ -19,7 +19,8 @@ import { TextField } from '../../components/text-field';
 import { useAction } from '../../hooks/use-action';
 import { useServices } from '../../services/services-context';
 import { MAX_ENTRY_COUNT, MAX_IMPORT_MB, MAX_TEXT_KB } from './actions/sources/import-entry';
-import { type ImportInput, OwnFileError, readImportFile } from './actions/sources/read-source';
+import type { ImportInput } from './actions/sources/detect-format';
+import { OwnFileError, readImportFile } from './actions/sources/read-source';
 
 const LIMITS_NOTE = `Up to ${MAX_ENTRY_COUNT} monitors and ${MAX_TEXT_KB} KB, or ${MAX_IMPORT_MB} MB of JSON. The file is read on this phone, and you see a preview first.`;
 

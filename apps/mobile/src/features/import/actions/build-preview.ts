@@ -27,9 +27,18 @@ import {
 import { normalizeName, validateEntry, type ValidEntry } from './validate-entry';
 
 const ENTRIES_PER_TASK = 25;
+/** No source has a pin, and version 1 imported none of the other fields. */
+const IGNORED_CONFIG_FIELDS = {
+  pinnedFingerprint: null,
+  publicKeyPin: undefined,
+  urlRevision: undefined,
+  timeoutSec: undefined,
+  followsRedirects: undefined,
+  certificateWarningDays: 0,
+};
 
 export interface NewItem extends ValidEntry {
-  /** False when the check would probably fail. The first warning says why. */
+  /** False when the check would probably fail, or repeat a stored one. The first warning says why. */
   isRecommended: boolean;
   /** The relay can check it. */
   isPublic: boolean;
@@ -59,12 +68,8 @@ function getTargetKey({ name, config }: NamedConfig): string {
 /** Equal for monitors that check the same conditions of the same target. */
 function getIdentityKey({ name, config }: NamedConfig): string {
   if (!isCheckConfig(config)) return getTargetKey({ name, config });
-  // Parsing fixes the order of the keys. No source has a pin, and the name stands in for differing secrets.
-  const comparableConfig = monitorConfigSchema.parse({
-    ...config,
-    pinnedFingerprint: null,
-    urlRevision: undefined,
-  });
+  // Parsing fixes the order of the keys. The name stands in for differing secrets.
+  const comparableConfig = monitorConfigSchema.parse({ ...config, ...IGNORED_CONFIG_FIELDS });
   return JSON.stringify([comparableConfig, config.type === 'http' && config.hasSecrets ? name : null]);
 }
 
@@ -75,6 +80,7 @@ function getRepetitionKey({ monitor, groupName }: NewItem): string {
     getIdentityKey(monitor),
     groupName.toLowerCase(),
     monitor.isPaused,
+    isCheckConfig(monitor.config) && monitor.config,
     monitor.httpSecrets,
   ]);
 }
@@ -158,8 +164,10 @@ export async function buildImportPreview(services: Services, source: ImportSourc
       continue;
     }
     const similarName = namesByTarget.get(getTargetKey(item.monitor));
-    if (similarName !== undefined)
-      item.warnings.push(`${quoteText(similarName)} already checks this target, with other settings.`);
+    if (similarName !== undefined) {
+      item.warnings.unshift(`${quoteText(similarName)} already checks this target, with other settings.`);
+      item.isRecommended = false;
+    }
     namesByRepetitionKey.set(repetitionKey, item.monitor.name);
     preview.newItems.push(item);
   }

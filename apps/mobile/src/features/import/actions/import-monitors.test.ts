@@ -1,5 +1,5 @@
 import { PlanLimitError } from '@uptime/core/entitlements';
-import { buildGroup } from '@uptime/dev/builders';
+import { buildGroup, buildHttpConfig, buildMonitor } from '@uptime/dev/builders';
 import { HOME_WIFI } from '@uptime/dev/fakes/network-info';
 import { createImportServices, previewImport, readImportFixture } from '@uptime/test/support/import-preview';
 import { insertRows, setPlan } from '@uptime/test/support/seed';
@@ -7,7 +7,7 @@ import { createTestServices } from '@uptime/test/support/sqlite-services';
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { groupsTable, queryGroups } from '../../../database/tables/groups';
-import { queryMonitors } from '../../../database/tables/monitors';
+import { monitorsTable, queryMonitors } from '../../../database/tables/monitors';
 import { importMonitors } from './import-monitors';
 
 const FORTY_ROWS = [
@@ -103,6 +103,29 @@ it('offers an existing target with other conditions as new', async () => {
   const { newItems } = await previewImport('url,keyword\nexample.com,Cart', services);
 
   expect(newItems[0]?.warnings).toEqual(['“example.com” already checks this target, with other settings.']);
+});
+
+it('does not recommend an existing target with other conditions', async () => {
+  await importText('example.com');
+
+  const { newItems } = await previewImport('url,keyword\nexample.com,Cart', services);
+
+  expect(newItems).toMatchObject([{ isRecommended: false }]);
+});
+
+it.each([
+  ['that version 1 imported without its timeout', {}],
+  [
+    'whose certificate was trusted',
+    { timeoutSec: 15, pinnedFingerprint: 'a'.repeat(64), publicKeyPin: `${'A'.repeat(43)}=` },
+  ],
+])('recognizes a monitor %s', async (_description, fields) => {
+  const config = buildHttpConfig({ url: 'https://example.com/', ...fields });
+  await insertRows(services, monitorsTable, [buildMonitor({ config })]);
+
+  const { existingItems } = await previewImport('url,timeout\nexample.com,15', services);
+
+  expect(existingItems).toHaveLength(1);
 });
 
 it('rejects a heartbeat in a build without a relay', async () => {

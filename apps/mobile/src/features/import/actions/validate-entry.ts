@@ -78,7 +78,7 @@ function describeChanges(
       `The interval changes from ${formatExactDuration(source.intervalSec)} to ${formatExactDuration(intervalSec)}.`,
     ],
     [
-      values.alertDelaySec !== source.alertDelaySec && source.alertDelaySec > MIN_INTERVAL_SEC,
+      source.alertDelaySec > values.alertDelaySec + MIN_INTERVAL_SEC,
       `It alerts after ${formatExactDuration(values.alertDelaySec)} instead of ${formatExactDuration(source.alertDelaySec)}.`,
     ],
     [

@@ -34,6 +34,14 @@ export type GatusEndpoint = z.infer<typeof endpointSchema>;
 
 const optionalFlagSchema = flagSchema.catch(null);
 
+const alertSchema = z.object({ 'failure-threshold': z.coerce.number().min(1).optional().catch(undefined) });
+
+/** The configuration's `alerting`, by provider. */
+export const alertProvidersSchema = z
+  .record(z.string(), z.object({ 'default-alert': alertSchema.optional() }).catch({}))
+  .catch({});
+export type AlertProviders = z.infer<typeof alertProvidersSchema>;
+
 /** An endpoint is imported without an option that is invalid or a variable. */
 export const endpointOptionsSchema = z.object({
   client: z
@@ -44,10 +52,7 @@ export const endpointOptionsSchema = z.object({
     })
     .nullish()
     .catch(null),
-  alerts: z
-    .array(z.object({ 'failure-threshold': z.coerce.number().min(1).catch(1) }))
-    .nullish()
-    .catch(null),
+  alerts: z.array(alertSchema.extend({ type: optionalTextSchema })).catch([]),
   'maintenance-windows': optionalListSchema.catch([]),
 });
 export type EndpointOptions = z.infer<typeof endpointOptionsSchema>;

@@ -5,6 +5,7 @@ import { DEFAULT_GRACE_SEC } from '@uptime/core/monitors/monitor-config';
 import { MAX_GRACE_SEC } from '@uptime/core/relay/limits';
 import { z } from 'zod';
 
+import { MAX_BACKGROUND_TIMEOUT_SEC } from '../../../../engine/checks/background-budget';
 import {
   COMMON_WARNINGS,
   describePortCheck,
@@ -27,6 +28,10 @@ const CONTENT_TYPES_BY_ENCODING = new Map([
   ['xml', 'text/xml; charset=utf-8'],
   ['form', 'application/x-www-form-urlencoded'],
 ]);
+
+/** Uptime Kuma's form sets the timeout to this share of the interval, which starts at 60 s. */
+const DEFAULT_TIMEOUT_SHARE = 0.8;
+const INITIAL_TIMEOUT_SEC = 48;
 
 const quantitySchema = z.coerce.number().min(0).nullish();
 
@@ -83,6 +88,12 @@ export function getRetryDurationSec({ maxretries, retryInterval, interval }: Kum
   return Math.round((maxretries ?? 0) * (retryInterval || (interval ?? 0)));
 }
 
+/** True when the user has not chosen the timeout, and a background run would end before it without a result. */
+export function hasLongDefaultTimeout({ timeout, interval }: KumaMonitor): boolean {
+  if (!timeout || timeout <= MAX_BACKGROUND_TIMEOUT_SEC) return false;
+  return timeout === INITIAL_TIMEOUT_SEC || Math.abs(timeout - (interval ?? 0) * DEFAULT_TIMEOUT_SHARE) < 1;
+}
+
 /** Returns no condition for a query that uses more of JSONata than a path. */
 function convertJsonQuery({ jsonPath, jsonPathOperator, expectedValue }: KumaMonitor): JsonCondition[] {
   const operator = JSON_OPERATORS_BY_SYMBOL.get(jsonPathOperator || '==');
@@ -100,7 +111,8 @@ function buildHeaderLines({ headers, body, httpBodyEncoding }: KumaMonitor): str
 }
 
 function convertHttp(monitor: KumaMonitor): KumaTarget {
-  const { type, authMethod, timeout } = monitor;
+  const { type, authMethod } = monitor;
+  const timeoutSec = hasLongDefaultTimeout(monitor) ? MAX_BACKGROUND_TIMEOUT_SEC : monitor.timeout;
   const keyword = type === 'keyword' ? monitor.keyword : '';
   const jsonConditions = type === 'json-query' ? convertJsonQuery(monitor) : [];
   const headers = buildHeaderLines(monitor);
@@ -114,7 +126,7 @@ function convertHttp(monitor: KumaMonitor): KumaTarget {
     headers: headers ?? '',
     body: monitor.body,
     followsRedirects: monitor.maxredirects !== '0',
-    ...(timeout && { timeoutSec: String(Math.ceil(timeout)) }),
+    ...(timeoutSec && { timeoutSec: String(Math.ceil(timeoutSec)) }),
     ...(authMethod === 'basic' && { username: monitor.basic_auth_user, password: monitor.basic_auth_pass }),
   };
   const warnings = selectWarnings(

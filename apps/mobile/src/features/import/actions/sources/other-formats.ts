@@ -1,5 +1,6 @@
 import { UserFacingError } from '@uptime/core/user-error';
 
+import { isTableFile } from './detect-format';
 import { isMapping } from './find-lists';
 
 const SUPPORTED_FORMATS =
@@ -55,7 +56,7 @@ export function buildEncodingError(text: string, fileName: string): UserFacingEr
     return new UserFacingError('This is a spreadsheet. In its app, save it as “CSV UTF-8”.');
   if (text.startsWith('PK\x03\x04') || /\.(t?gz|tar|7z)$/i.test(fileName))
     return new UserFacingError('This is an archive. Unpack it, and choose the file inside.');
-  const instruction = /\.[ct]sv$/i.test(fileName)
+  const instruction = isTableFile(fileName)
     ? 'In a spreadsheet app, save it as “CSV UTF-8”.'
     : 'In a text editor, save it with the UTF-8 encoding.';
   return new UserFacingError(`This file is not UTF-8 text. ${instruction}`);

@@ -14,6 +14,7 @@ it('converts each supported endpoint', async () => {
       },
     },
     { monitor: { config: { type: 'tcp', port: 5432 } } },
+    { monitor: { config: { type: 'tls', port: 587 } } },
   ]);
 });
 
@@ -35,9 +36,26 @@ it.each([
   [{ method: 'POST', graphql: true, body: '{ ok }' }, { httpSecrets: { body: '{"query":"{ ok }"}' } }],
   [{ headers: { Host: 'wiki.example.org', Connection: 'close' } }, { httpSecrets: null }],
   [{ interval: '2m', alerts: [{ 'failure-threshold': 4 }] }, { alertDelaySec: 300 }],
+  [
+    { url: '192.0.2.53', dns: { 'query-name': 'example.org', 'query-type': 'SOA' }, conditions: [] },
+    { config: { recordType: 'NS' } },
+  ],
   [{ conditions: undefined }, { config: { expectedStatuses: [{ min: 200, max: 399 }] } }],
 ])('converts an endpoint with %j', async (fields, expectedMonitor) => {
   expect((await previewGatusEndpoint(fields)).newItems).toMatchObject([{ monitor: expectedMonitor }]);
+});
+
+it('takes the failure threshold from the provider’s default alert', async () => {
+  const { newItems } = await previewImport(`alerting: {ntfy: {default-alert: {failure-threshold: 6}}}
+endpoints: [{url: "https://example.org", alerts: [{type: ntfy}]}]`);
+
+  expect(newItems[0]?.monitor.alertDelaySec).toBe(300);
+});
+
+it('reads pasted JSON with a trailing comma, as Gatus does', async () => {
+  const { newItems } = await previewImport('{\n"endpoints": [{"url": "https://example.org"},]\n}');
+
+  expect(newItems).toHaveLength(1);
 });
 
 describe('a configuration inside another file', () => {

@@ -3,6 +3,8 @@ import type { FormType } from '../../../monitors/actions/form-values';
 import { type FoundList, hasItemWith } from './find-lists';
 import { convertConditions } from './gatus-conditions';
 import {
+  type AlertProviders,
+  alertProvidersSchema,
   type CommonEndpointFields,
   type EndpointOptions,
   endpointOptionsSchema,
@@ -58,11 +60,16 @@ function buildRequest({ name, group, url, method, headers, body, graphql }: Gatu
   };
 }
 
+function isSoaQuery({ dns }: GatusEndpoint): boolean {
+  return dns?.['query-type'].toUpperCase() === 'SOA';
+}
+
 /** Returns null for a protocol that has no equivalent. */
 function convertTarget(endpoint: GatusEndpoint): EntryValues | null {
   const { url, dns } = endpoint;
   if (dns) {
-    const recordType = dns['query-type'].toUpperCase();
+    // A server that has a zone's SOA record has its NS records too.
+    const recordType = isSoaQuery(endpoint) ? 'NS' : dns['query-type'].toUpperCase();
     return { type: 'dns', address: dns['query-name'], recordType, resolver: url };
   }
   const scheme = getScheme(endpoint);
@@ -74,8 +81,15 @@ function convertTarget(endpoint: GatusEndpoint): EntryValues | null {
 }
 
 /** Gatus alerts at the failure that reaches the lowest threshold. */
-function getAlertDelaySec({ alerts }: EndpointOptions, intervalSec: number): number {
-  const thresholds = (alerts ?? []).map((alert) => alert['failure-threshold']);
+function getAlertDelaySec(
+  { alerts }: EndpointOptions,
+  providers: AlertProviders,
+  intervalSec: number,
+): number {
+  const thresholds = alerts.map(
+    (alert) =>
+      alert['failure-threshold'] ?? providers[alert.type]?.['default-alert']?.['failure-threshold'] ?? 1,
+  );
   return thresholds.length === 0
     ? 0
     : (thresholds.reduce((first, second) => Math.min(first, second)) - 1) * intervalSec;
@@ -116,7 +130,12 @@ function buildEntry(
   };
 }
 
-function convertEndpoint(item: unknown, label: string, template: Template): ImportEntry[] {
+function convertEndpoint(
+  item: unknown,
+  label: string,
+  template: Template,
+  alertProviders: AlertProviders,
+): ImportEntry[] {
   const fields = parseTemplateFields(endpointSchema, item, template);
   if (!fields.isValid) return [rejectEntry(label, fields.message)];
   const endpoint = fields.value;
@@ -136,10 +155,16 @@ function convertEndpoint(item: unknown, label: string, template: Template): Impo
   if (!conversion.isValid) return [rejectEntry(label, conversion.message)];
 
   const { values, warnings, domainWarningDays, checksTarget } = conversion.value;
-  const schedule = { intervalSec: interval.value, alertDelaySec: getAlertDelaySec(options, interval.value) };
+  const schedule = {
+    intervalSec: interval.value,
+    alertDelaySec: getAlertDelaySec(options, alertProviders, interval.value),
+  };
   const isPortCheck = target.type === 'tcp' && scheme !== 'tcp';
   const entry = addWarnings(buildEntry(endpoint, options, label, { ...target, ...values, ...schedule }), [
-    ...selectWarnings([isPortCheck, describePortCheck(`${scheme}://`)]),
+    ...selectWarnings(
+      [isPortCheck, describePortCheck(`${scheme}://`)],
+      [isSoaQuery(endpoint), 'It asks for the NS records instead of the SOA record.'],
+    ),
     ...warnings,
   ]);
   if (domainWarningDays === null) return [applyClientOptions(entry, options)];
@@ -192,14 +217,15 @@ function qualifyRepeatedNames(entries: readonly ImportEntry[]): ImportEntry[] {
 export function readGatusConfiguration(lists: readonly FoundList[], template: Template): ImportSource | null {
   const sources = lists.flatMap((list) => {
     const convertItem = findConverter(list);
-    return convertItem === null
-      ? []
-      : list.items.map((item) => ({ item, convertItem, parent: list.ancestors[0] }));
+    if (convertItem === null) return [];
+    const [parent] = list.ancestors;
+    const alertProviders = alertProvidersSchema.parse(parent?.alerting);
+    return list.items.map((item) => ({ item, convertItem, parent, alertProviders }));
   });
   if (sources.length === 0) return null;
   assertEntryCount(sources.length);
-  const entries = sources.flatMap(({ item, convertItem }, index) =>
-    convertItem(item, getEntryLabel(item, index), template),
+  const entries = sources.flatMap(({ item, convertItem, alertProviders }, index) =>
+    convertItem(item, getEntryLabel(item, index), template, alertProviders),
   );
   return {
     format: 'gatus',

@@ -65,9 +65,11 @@ it.each([
     { jsonConditions: [{ path: 'db.ok', operator: 'equals', value: 'true' }] },
   ],
   [
-    { timeout: 48, maxredirects: 0 },
-    { timeoutSec: 48, followsRedirects: false },
+    { timeout: 35, maxredirects: 0 },
+    { timeoutSec: 35, followsRedirects: false },
   ],
+  [{ timeout: 48 }, { timeoutSec: 20 }],
+  [{ interval: 300, timeout: 240 }, { timeoutSec: 20 }],
   [
     { type: 'smtp', hostname: 'mail.lan', port: 25, smtpSecurity: 'starttls' },
     { type: 'tls', startTls: 'smtp' },
@@ -88,6 +90,7 @@ it.each([
   ['postgres', 'postgres://app:p@ss/w:rd@db.lan/shop', 5432],
   ['mysql', 'mysql://app:secret@db.lan:3307/shop', 3307],
   ['mongodb', 'mongodb://db.lan:27018,other.lan:27018/?replicaSet=main', 27018],
+  ['postgres', 'postgres://db.lan/shop?password=p@ss', 5432],
   ['redis', 'redis://db.lan', 6379],
   ['sqlserver', 'Server=db.lan,1444;Database=shop;User Id=app;Password=secret', 1444],
 ])('converts a %s monitor to a check of its port', async (type, databaseConnectionString, port) => {

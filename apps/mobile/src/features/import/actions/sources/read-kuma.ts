@@ -1,5 +1,6 @@
 import { MAX_NAME_LENGTH, truncateText } from '@uptime/core/text';
 
+import { MAX_BACKGROUND_TIMEOUT_SEC } from '../../../../engine/checks/background-budget';
 import { isMapping } from './find-lists';
 import {
   assertEntryCount,
@@ -9,11 +10,19 @@ import {
   type MonitorEntry,
   quoteText,
   rejectEntry,
+  selectWarnings,
 } from './import-entry';
-import { convertKumaTarget, getRetryDurationSec, type KumaMonitor, kumaMonitorSchema } from './kuma-targets';
+import {
+  convertKumaTarget,
+  getRetryDurationSec,
+  hasLongDefaultTimeout,
+  type KumaMonitor,
+  kumaMonitorSchema,
+} from './kuma-targets';
 import { describeInvalidFields, getEntryLabel } from './source-schemas';
 
 const MAX_GROUP_DEPTH = 10;
+const TIMEOUT_WARNING = `Uptime Kuma’s default timeout becomes ${MAX_BACKGROUND_TIMEOUT_SEC} seconds, so that a server that hangs is noticed with the app closed.`;
 
 /** Groups do not nest here, so a nested one is named "Parent / Child". */
 function getGroupName(monitor: KumaMonitor, groups: ReadonlyMap<string, KumaMonitor>): string {
@@ -74,5 +83,6 @@ export function readKumaMonitors(document: unknown): ImportSource | null {
     if (!result.success) return [rejectEntry(label, describeInvalidFields(result.error))];
     return convertMonitor(result.data, label, getGroupName(result.data, groups));
   });
-  return { format: 'uptime_kuma', entries, warnings: [] };
+  const isTimeoutShortened = results.some(({ data }) => data !== undefined && hasLongDefaultTimeout(data));
+  return { format: 'uptime_kuma', entries, warnings: selectWarnings([isTimeoutShortened, TIMEOUT_WARNING]) };
 }

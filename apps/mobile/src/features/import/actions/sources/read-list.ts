@@ -10,8 +10,6 @@ import {
 
 const LIST_MARKER = /^(?:[-*•]|\d+[.)])\s+/;
 const COMMENT = /(^|\s)#.*/;
-/** "Rack 2.1:" is a heading. "nas.lan:" and "192.0.2.1:" are addresses that lack their port. */
-const GROUP_HEADING = /^(?:[^.:]+|[^:]*\s[^:]*):$/;
 /** "shop=example.org" or "Shop: https://example.org". The name cannot be the start of a URL with a query. */
 const NAMED_ADDRESS = /^([^=:/?]+)(?:=\s*(\S+)|:\s+(\w+:\/\/\S+))$/;
 const SEPARATOR_BEFORE_QUERY = /^[^?]*[,;]/;
@@ -47,12 +45,17 @@ function buildEntry({ name, address, lineNumber, groupName }: ListItem): Monitor
   return { kind: 'monitor', label, values: { type: inferType(address), name, address }, groupName, warnings };
 }
 
+/** "Rack 2.1:" is a heading. "nas.lan:" and "192.0.2.1:" are addresses that lack their port. */
+function isGroupHeading(line: string): boolean {
+  return /^[^:]+:$/.test(line) && (!line.includes('.') || /\s/.test(line));
+}
+
 export function readList(text: string): ImportSource {
   const items: ListItem[] = [];
   let groupName = '';
   for (const [index, rawLine] of text.split('\n').entries()) {
     const line = rawLine.replace(COMMENT, '').trim().replace(LIST_MARKER, '');
-    if (GROUP_HEADING.test(line)) groupName = line.slice(0, -1);
+    if (isGroupHeading(line)) groupName = line.slice(0, -1);
     else for (const item of parseLine(line)) items.push({ ...item, lineNumber: index + 1, groupName });
   }
   assertEntryCount(items.length);

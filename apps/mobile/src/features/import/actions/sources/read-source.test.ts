@@ -161,6 +161,7 @@ describe('an unreadable source', () => {
     ['endpoints:\n\t- name: a', '', 'Line 2 is indented with a tab'],
     ['endpoints: *missing', '', 'no matching anchor'],
     [' \n', '', 'nothing to import'],
+    ['endpoints:\n  - url: ENC[AES256_GCM,data:YQ==,type:str]', '', 'encrypted with SOPS'],
   ])('names the cause for %j', (text, fileName, expectedMessage) => {
     expect(() => readImportText(text, fileName)).toThrow(expectedMessage);
   });
@@ -189,6 +190,13 @@ describe('an unreadable source', () => {
       await expect(readImportFile(file)).rejects.toThrow(OwnFileError);
     },
   );
+
+  // A pattern that backtracks on these takes minutes, and so exceeds the test's timeout.
+  it.each(['\n', '-', ' ', '- ', 'a '])('reads 250 KB of %j in linear time', (unit) => {
+    const text = `sites:\n${unit.repeat(250_000 / unit.length)}x.`;
+
+    expect(readImportText(text).entries).toHaveLength(1);
+  });
 
   it('rejects more than 1000 entries', () => {
     expect(() => readImportText('example.com\n'.repeat(1001))).toThrow('at most 1000 monitors');

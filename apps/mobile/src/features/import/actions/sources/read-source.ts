@@ -2,6 +2,7 @@ import { EXPORT_FORMAT_NAME } from '@uptime/core/export/export-format';
 import { UserFacingError } from '@uptime/core/user-error';
 
 import type { PickedFile } from '../../../../services/files';
+import { detectSyntax, type ImportInput, isTableFile, startsAsYaml } from './detect-format';
 import { findLists, type FoundList } from './find-lists';
 import { type ImportSource, MAX_IMPORT_BYTES, MAX_IMPORT_MB, MAX_TEXT_KB } from './import-entry';
 import { assertUnstructured, buildEncodingError, buildFormatError, describeDocument } from './other-formats';
@@ -17,12 +18,7 @@ import { createTemplate, type Template, type VariableValues } from './variables'
 
 const SIZE_LIMIT_MESSAGE = `An import can have at most ${MAX_IMPORT_MB} MB of JSON, or ${MAX_TEXT_KB} KB in another format. Split it up.`;
 const STATEMENTS_WARNING = 'Template lines, such as “if” and “range”, are ignored.';
-// "[::1]:22" starts with a bracket too, but is a list.
-const JSON_START = /^\s*(\{\s*["}]|\[\s*[{"\]])/;
-const KNOWN_YAML_KEY =
-  /^[ -]*(endpoints|external-endpoints|suites|conditions|sites|targets|apiVersion) *:(\s|$)/m;
-/** Excludes "Shop: https://example.org" and "db.example.org: 5432", which are lines of a list. */
-const YAML_PAIR = /^[ -]*[\w-]+: +(?!\w+:\/\/)\S/gm;
+const SOPS_ENCRYPTED_URL = /\burl: ENC\[/;
 const MARKDOWN_FENCE = /^```\w*$/gm;
 const OWN_FILE_START = new RegExp(`^\\s*(UPTIMEBK|\\{\\s*"format":\\s*"${EXPORT_FORMAT_NAME}")`);
 const OWN_FILE_START_BYTES = 64;
@@ -32,12 +28,6 @@ export class OwnFileError extends UserFacingError {
   constructor() {
     super('This is a backup or an export from Uptime Console. Restore reads it.');
   }
-}
-
-export interface ImportInput {
-  text: string;
-  /** Empty for pasted text. */
-  fileName: string;
 }
 
 function readLists(lists: readonly FoundList[], template: Template): ImportSource | null {
@@ -58,6 +48,9 @@ function readJson(text: string): ImportSource {
 }
 
 function readYaml(text: string, variableValues: VariableValues): ImportSource {
+  if (!startsAsYaml(text)) assertUnstructured(text);
+  if (SOPS_ENCRYPTED_URL.test(text))
+    throw new UserFacingError('This file is encrypted with SOPS. Import the output of “sops decrypt”.');
   const template = createTemplate(text, variableValues);
   const documents = parseYaml(template.text);
   const source = readLists(findLists(documents), template);
@@ -66,34 +59,23 @@ function readYaml(text: string, variableValues: VariableValues): ImportSource {
   return { ...source, warnings, variables: template.listUsedVariables() };
 }
 
-/** A list can have the heading "sites:", but then none of its lines is a key with a value. */
-function isYaml(text: string): boolean {
-  const pairCount = text.match(YAML_PAIR)?.length ?? 0;
-  if (!KNOWN_YAML_KEY.test(text)) return pairCount > 1;
-  return pairCount > 0 || /^(?!(sites|targets):\s*$)[ -]*[\w-]+ *:(\s|$)/m.test(text);
-}
-
-function readAnyFormat({ text, fileName }: ImportInput, variableValues: VariableValues): ImportSource {
-  const isYamlFile = /\.ya?ml(\.\w+)?$/i.test(fileName);
-  if (/\.json$/i.test(fileName) || (!isYamlFile && JSON_START.test(text))) return readJson(text);
-  if (text.length > MAX_TEXT_KB * 1024) throw new UserFacingError(SIZE_LIMIT_MESSAGE);
-  if (isYamlFile) return readYaml(text, variableValues);
-
-  const isTableFile = /\.[ct]sv$/i.test(fileName);
+function readTableOrList({ text, fileName }: ImportInput): ImportSource {
   const header = findCsvHeader(text);
-  if (header !== undefined && (isTableFile || !isYaml(text))) return readCsv(text, header);
-  if (isTableFile && /[,;\t]/.test(text)) {
+  if (header !== undefined) return readCsv(text, header);
+  if (isTableFile(fileName) && /[,;\t]/.test(text)) {
     throw new UserFacingError(
       'This table has no header row. Add one that names the columns, such as Name, URL, Group.',
     );
   }
-  // Terraform and scripts can embed YAML, and are named before the YAML parser reports a syntax error.
-  if (
-    !/^(---|[ -]*[\w-]+ *:(\s|$))/.test(text.replace(/^\s*(#.*|\{[{%].*)$/gm, '').trimStart()) ||
-    !isYaml(text)
-  )
-    assertUnstructured(text);
-  return isYaml(text) ? readYaml(text, variableValues) : readList(text);
+  assertUnstructured(text);
+  return readList(text);
+}
+
+function readAnyFormat(input: ImportInput, variableValues: VariableValues): ImportSource {
+  const syntax = detectSyntax(input);
+  if (syntax === 'json') return readJson(input.text);
+  if (input.text.length > MAX_TEXT_KB * 1024) throw new UserFacingError(SIZE_LIMIT_MESSAGE);
+  return syntax === 'yaml' ? readYaml(input.text, variableValues) : readTableOrList(input);
 }
 
 /** Detects the format. Throws a `UserFacingError` when the text as a whole cannot be read. */

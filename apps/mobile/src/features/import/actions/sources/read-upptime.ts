@@ -1,5 +1,6 @@
 import { z } from 'zod';
 
+import { MAX_BACKGROUND_TIMEOUT_SEC } from '../../../../engine/checks/background-budget';
 import { type FoundList, hasItemWith } from './find-lists';
 import {
   assertEntryCount,
@@ -23,9 +24,10 @@ import {
 } from './source-schemas';
 import type { Template } from './variables';
 
-/** Upptime's own schedule and request timeout. */
+/** Upptime's own schedule. */
 const INTERVAL_SEC = 300;
-const TIMEOUT_SEC = '30';
+/** Upptime waits 30 s, which outlasts a background run. */
+const TIMEOUT_SEC = String(MAX_BACKGROUND_TIMEOUT_SEC);
 
 const siteSchema = z.object({
   name: optionalTextSchema,

@@ -21,6 +21,8 @@ const DEFAULT_PORTS_BY_SCHEME = new Map([
 ]);
 // A password can contain any character, so the host follows the last "@". A replica set lists several hosts.
 const URL_PATTERN = /^(\w+):\/\/(?:.*@)?(\[[\da-f:]+\]|[^\s:/?,;@]+)(?::(\d+))?(?:$|[/?,;])/i;
+/** Removed first, because a password in it can contain an "@" too. */
+const QUERY_PATTERN = /\?\w+=.*/;
 /** SQL Server's `Server=tcp:host,1433;User Id=…`. */
 const SQL_SERVER_PATTERN = /(?:^|;) *(?:server|data source) *= *(?:tcp:)?([^\s,;\\]+)(?:, *(\d+))? *(?:$|;)/i;
 
@@ -28,7 +30,7 @@ const SQL_SERVER_PATTERN = /(?:^|;) *(?:server|data source) *= *(?:tcp:)?([^\s,;
 export function findServiceEndpoint(text: string): EntryValues | null {
   const [, sqlServerHost, sqlServerPort] = SQL_SERVER_PATTERN.exec(text) ?? [];
   const [, scheme = 'mssql', host = sqlServerHost, port = sqlServerPort] =
-    URL_PATTERN.exec(text.trim()) ?? [];
+    URL_PATTERN.exec(text.trim().replace(QUERY_PATTERN, '')) ?? [];
   const defaultPort = DEFAULT_PORTS_BY_SCHEME.get(scheme.toLowerCase());
   if (host === undefined || defaultPort === undefined) return null;
   return { type: 'tcp', address: host, port: port ?? String(defaultPort) };
