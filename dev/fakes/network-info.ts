@@ -21,6 +21,10 @@ export function createFakeNetworkInfo(): FakeNetworkInfo {
   let currentState = HOME_NETWORK;
   return {
     getNetworkState: async () => currentState,
+    async getSubnet() {
+      const ipAddress = currentState.wifi?.ipAddress;
+      return ipAddress ? { ipAddress, mask: '255.255.255.0' } : null;
+    },
     subscribe: listeners.subscribe,
     requestSsidPermission: async () => {},
     setNetworkState(state) {

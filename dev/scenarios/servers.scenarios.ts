@@ -5,6 +5,7 @@ import { serversTable } from '@uptime/mobile/src/database/tables/servers';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
 import { PLAN_SETTING } from '@uptime/mobile/src/engine/context/plan';
+import { saveCommand } from '@uptime/mobile/src/features/servers/actions/saved-commands';
 import { fetchServer, listSecretEntries } from '@uptime/mobile/src/features/servers/actions/stored-server';
 import { WAKE_TIMEOUT_MS } from '@uptime/mobile/src/features/servers/actions/wake-server';
 import { generateKeyPair } from '@uptime/ssh/key-pair';
@@ -54,6 +55,12 @@ async function seedServers(
       putRow(monitorsTable, { ...monitor, serverId: SERVER_IDS_BY_MONITOR_ID[monitor.id] ?? null }),
     ),
   ]);
+  await saveCommand(services, { id: 'disks', name: 'Disk space', serverId: null, createdAt: 1 }, 'df -h');
+  await saveCommand(
+    services,
+    { id: 'containers', name: 'Containers up', serverId: 'db-01', createdAt: 2 },
+    'docker ps',
+  );
 }
 
 /** The sample SSH server forwards to its own port, so it also plays the jump server. */

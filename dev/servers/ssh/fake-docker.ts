@@ -16,6 +16,11 @@ export type ContainerMode = (typeof CONTAINER_MODES)[number];
 
 export interface FakeDocker {
   setMode(mode: ContainerMode): void;
+  /** Makes `subcommand` fail with `message`. */
+  setFailure(subcommand: string, message: string): void;
+  updateContainer(name: string, fields: Partial<SampleContainer>): void;
+  /** Returns what the list script's `docker inspect` prints. */
+  formatExitTimes(): string;
   /** `words` starts with `docker` or `podman`. */
   runCommand(words: string[]): CommandResult;
 }
@@ -54,7 +59,7 @@ function formatList(containers: SampleContainer[], words: string[]): string[] {
   if (!words.includes('--format')) {
     return [{ name: 'NAMES', status: 'STATUS' }, ...rows].map(({ name, status }) => name.padEnd(15) + status);
   }
-  if (words[0] === 'docker') return rows.map(({ logs, ...row }) => JSON.stringify(row));
+  if (words[0] === 'docker') return rows.map(({ logs, exitedAt, ...row }) => JSON.stringify(row));
   const podmanRows = rows.map((row) => ({
     Id: row.id.padEnd(64, '0'),
     Names: [row.name],
@@ -63,6 +68,7 @@ function formatList(containers: SampleContainer[], words: string[]): string[] {
     Status: row.status,
     Labels: row.project ? { 'com.docker.compose.project': row.project } : null,
     IsInfra: false,
+    ExitedAt: Math.floor((row.exitedAt ?? 0) / 1000),
   }));
   return [JSON.stringify(podmanRows, null, 2)];
 }
@@ -89,7 +95,10 @@ function runSubcommand(containers: SampleContainer[], words: string[]): CommandR
 
   const isRunning = subcommand !== 'stop';
   container.state = isRunning ? 'running' : 'exited';
-  container.status = isRunning ? 'Up 1 second' : 'Exited (0) 1 second ago';
+  // A program that ignores SIGTERM is killed.
+  const exitCode = container.name === 'pgbouncer' ? 137 : 0;
+  container.status = isRunning ? 'Up 1 second' : `Exited (${exitCode}) 1 second ago`;
+  container.exitedAt = isRunning ? null : Date.now();
   container.logs.push({
     loggedAt: Date.now(),
     text: `${container.name} ${isRunning ? 'started' : 'stopped'}`,
@@ -106,17 +115,30 @@ function listInstalledPrograms(mode: ContainerMode): string[] {
 export function createFakeDocker(): FakeDocker {
   const containers = createSampleContainers();
   let mode: ContainerMode = 'docker';
+  const failureMessages = new Map<string, string>();
 
   return {
     setMode(nextMode) {
       mode = nextMode;
     },
+    setFailure: (subcommand, message) => void failureMessages.set(subcommand, message),
+    updateContainer: (name, fields) =>
+      void Object.assign(containers.find((row) => row.name === name) ?? {}, fields),
+    formatExitTimes: () =>
+      containers
+        .flatMap(({ id, exitedAt }) =>
+          exitedAt === null ? [] : { exitedId: id.padEnd(64, '0'), finishedAt: new Date(exitedAt) },
+        )
+        .map((row) => `${JSON.stringify(row)}\n`)
+        .join(''),
     runCommand(words) {
       const [program = ''] = words;
       if (!listInstalledPrograms(mode).includes(program))
         return createFailure(`sh: ${program}: not found`, 127);
       const dockerError = DOCKER_ERRORS[mode];
       if (program === 'docker' && dockerError) return createFailure(dockerError);
+      const failureMessage = failureMessages.get(words[1] ?? '');
+      if (failureMessage !== undefined) return createFailure(failureMessage);
       return runSubcommand(mode === 'empty' ? [] : containers, words);
     },
   };

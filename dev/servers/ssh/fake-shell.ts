@@ -20,7 +20,7 @@ const FIXED_OUTPUTS = new Map([
   ['whoami', 'ops\n'],
 ]);
 
-function getCommandOutput(line: string, docker: FakeDocker, host: FakeHost): string {
+export function getCommandOutput(line: string, docker: FakeDocker, host: FakeHost): string {
   const words = line.trim().split(/\s+/);
   const [program = '', ...parameters] = words;
   if (program === 'echo') return `${parameters.join(' ')}\n`;

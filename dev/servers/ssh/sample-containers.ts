@@ -5,6 +5,9 @@ export interface SampleContainer {
   state: 'running' | 'exited';
   status: string;
   project: string;
+  ports: string;
+  /** Null while it runs. */
+  exitedAt: number | null;
   logs: { loggedAt: number; text: string }[];
 }
 
@@ -35,6 +38,8 @@ export function createSampleContainers(): SampleContainer[] {
       image: 'postgres:17',
       state: 'exited',
       status: 'Exited (1) 7 minutes ago',
+      ports: '',
+      exitedAt: Date.now() - 7 * 60_000,
       project: 'database',
       logs: createLogs(7, [
         ...checkpointLines,
@@ -48,6 +53,8 @@ export function createSampleContainers(): SampleContainer[] {
       image: 'pgbouncer:1.24',
       state: 'running',
       status: 'Up 12 days (unhealthy)',
+      ports: '0.0.0.0:5432->6432/tcp, [::]:5432->6432/tcp',
+      exitedAt: null,
       project: 'database',
       logs: createLogs(0, [
         `${formatGreen('LOG')} stats: 214 xacts/s, 655 queries/s`,
@@ -61,6 +68,8 @@ export function createSampleContainers(): SampleContainer[] {
       image: 'redis:8-alpine',
       state: 'running',
       status: 'Up 12 days (healthy)',
+      ports: '6379/tcp',
+      exitedAt: null,
       project: 'database',
       logs: createLogs(2, ['* Background saving started', '* DB saved on disk']),
     },
@@ -70,6 +79,8 @@ export function createSampleContainers(): SampleContainer[] {
       image: 'node-exporter:1.9',
       state: 'running',
       status: 'Up 41 days',
+      ports: '0.0.0.0:9100->9100/tcp',
+      exitedAt: null,
       project: 'monitoring',
       logs: createLogs(59_000, [`level=${formatGreen('INFO')} msg="Listening on" address=[::]:9100`]),
     },
@@ -79,6 +90,8 @@ export function createSampleContainers(): SampleContainer[] {
       image: 'restic:0.18',
       state: 'exited',
       status: 'Exited (0) 7 hours ago',
+      ports: '',
+      exitedAt: Date.now() - 420 * 60_000,
       project: '',
       logs: createLogs(420, ['processed 1842 files, 212.4 GiB in 9:14', 'snapshot 5c1e90ab saved']),
     },

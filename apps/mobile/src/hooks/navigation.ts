@@ -30,3 +30,11 @@ export function openServerForm(params: { id?: string; host?: string } = {}): voi
 export function openContainers(serverId: string): void {
   router.navigate({ pathname: '/server/[id]/containers', params: { id: serverId } });
 }
+
+export function openUnits(serverId: string): void {
+  router.navigate({ pathname: '/server/[id]/units', params: { id: serverId } });
+}
+
+export function openUnit(serverId: string, name: string): void {
+  router.navigate({ pathname: '/server/[id]/unit', params: { id: serverId, name } });
+}

@@ -26,6 +26,12 @@ export function createNetworkInfo(): NetworkInfo {
   return {
     // `fetch` returns a cached state, which is out of date after the app was suspended.
     getNetworkState: async () => convertState(await NetInfo.refresh()),
+    async getSubnet() {
+      const state = await NetInfo.refresh();
+      if (state.type !== NetInfoStateType.wifi && state.type !== NetInfoStateType.ethernet) return null;
+      const { ipAddress, subnet } = state.details;
+      return ipAddress && ipAddress !== UNSPECIFIED_ADDRESS && subnet ? { ipAddress, mask: subnet } : null;
+    },
     subscribe(listener) {
       let previousJson: string | null = null;
       // NetInfo also calls its listeners on subscription, on `refresh` and when the signal strength changes.

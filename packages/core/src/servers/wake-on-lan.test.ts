@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { parseBroadcastAddress, parseMacAddress } from './wake-on-lan';
+import { getBroadcastAddress, parseBroadcastAddress, parseMacAddress } from './wake-on-lan';
 
 describe('parseMacAddress', () => {
   it.each([
@@ -49,4 +49,14 @@ describe('parseBroadcastAddress', () => {
   ])('rejects %s with its cause', (text, message) => {
     expect(parseBroadcastAddress(text)).toEqual({ isValid: false, message });
   });
+});
+
+it.each([
+  ['192.168.1.23', '255.255.255.0', '192.168.1.255'],
+  ['10.0.5.9', '255.255.252.0', '10.0.7.255'],
+  ['192.168.1.70', '255.255.255.192', '192.168.1.127'],
+  ['10.0.0.1', '255.255.255.255', null],
+  ['fd00::1', '255.255.255.0', null],
+])('derives the broadcast address of %s with the mask %s', (ipAddress, mask, expectedAddress) => {
+  expect(getBroadcastAddress({ ipAddress, mask })).toBe(expectedAddress);
 });

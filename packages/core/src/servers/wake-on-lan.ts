@@ -37,6 +37,23 @@ export function parseBroadcastAddress(text: string): ParseResult<string> {
   return { isValid: true, value: address };
 }
 
+export interface Subnet {
+  /** The phone's own IPv4 address. */
+  ipAddress: string;
+  mask: string;
+}
+
+/** Returns null for values that are not IPv4, and for a /31 or /32, which has no broadcast address. */
+export function getBroadcastAddress({ ipAddress, mask }: Subnet): string | null {
+  if (![ipAddress, mask].every((text) => z.ipv4().safeParse(text).success)) return null;
+  const hostMaskOctets = mask.split('.').map((octet) => 255 - Number(octet));
+  if (hostMaskOctets.at(-1) === 0 || hostMaskOctets.at(-1) === 1) return null;
+  return ipAddress
+    .split('.')
+    .map((octet, index) => Number(octet) | (hostMaskOctets[index] ?? 0))
+    .join('.');
+}
+
 /** `macAddress` is a result of `parseMacAddress`. */
 export function buildMagicPacket(macAddress: string): Uint8Array {
   const macBytes = macAddress.split(':').map((pair) => Number.parseInt(pair, 16));

@@ -1,7 +1,7 @@
-import { truncateText } from '@uptime/core/text';
 import { UserFacingError } from '@uptime/core/user-error';
 import type { CommandResult } from '@uptime/ssh/shared/types';
 
+import { formatFailureOutput } from '../failure-output';
 import { type CommandRunner, runScript, type ScriptOptions } from '../run-script';
 import {
   type Container,
@@ -21,20 +21,23 @@ const LOG_LINE_COUNT = 200;
 // `stop` waits for the container's own grace period, which Compose files often raise to a minute.
 const ACTION_TIMEOUT_MS = 120_000;
 const COMMAND_NOT_FOUND_STATUS = 127;
-const MAX_ERROR_TEXT_LENGTH = 300;
 // Podman prints its own warnings before an error or a log. A container's log line starts with a timestamp instead.
 const PODMAN_WARNING_LINES = /^time="[^"]*" level=warning .*\n/gm;
 
 // `{{json .}}` would make the daemon compute the disk size of every container.
 const DOCKER_LIST_FORMAT =
   '{"id":{{json .ID}},"name":{{json .Names}},"image":{{json .Image}},"state":{{json .State}},' +
-  '"status":{{json .Status}},"project":{{json (.Label "com.docker.compose.project")}}}';
+  '"status":{{json .Status}},"ports":{{json .Ports}},"project":{{json (.Label "com.docker.compose.project")}}}';
+const DOCKER_EXIT_FORMAT = '{"exitedId":{{json .Id}},"finishedAt":{{json .State.FinishedAt}}}';
 
 const LIST_SCRIPTS: Record<ContainerRuntime, string> = {
   docker: [
     // The podman-docker package installs a `docker` that runs Podman, whose containers are listed separately.
     `case "$(docker --version 2>&1)" in *[Pp]odman*) exit ${COMMAND_NOT_FOUND_STATUS} ;; esac`,
-    `docker ps --all --format '${DOCKER_LIST_FORMAT}'`,
+    `docker ps --all --format '${DOCKER_LIST_FORMAT}' || exit`,
+    'exited_ids=$(docker ps --all --quiet --filter status=exited)',
+    // A container can be removed between the two commands.
+    `[ -z "$exited_ids" ] || docker inspect --type container --format '${DOCKER_EXIT_FORMAT}' $exited_ids || true`,
   ].join('\n'),
   podman: 'podman ps --all --format json',
 };
@@ -61,7 +64,7 @@ function describeFailure({ exitStatus, stdout, stderr }: CommandResult): Omit<Un
   if (failure !== null) return { failure, message: FAILURE_MESSAGES[failure] };
   return {
     failure,
-    message: truncateText(output, MAX_ERROR_TEXT_LENGTH) || 'The command failed on the server.',
+    message: formatFailureOutput(output),
   };
 }
 

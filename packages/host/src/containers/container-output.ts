@@ -1,4 +1,5 @@
 import { sortByName } from '@uptime/core/text';
+import { SECOND_MS } from '@uptime/core/time';
 import { UserFacingError } from '@uptime/core/user-error';
 import { z } from 'zod';
 
@@ -21,8 +22,12 @@ const dockerRowSchema = z.object({
   state: z.string(),
   status: z.string(),
   project: z.string(),
+  // A server's report has no ports.
+  ports: z.string().default(''),
 });
-type ContainerRow = z.infer<typeof dockerRowSchema>;
+const dockerExitSchema = z.object({ exitedId: z.string(), finishedAt: z.string() });
+type ContainerRow = Omit<z.infer<typeof dockerRowSchema>, 'ports'> &
+  Pick<Container, 'exitedAt' | 'publishedPorts'>;
 
 const podmanListSchema = z.array(
   z.object({
@@ -33,6 +38,9 @@ const podmanListSchema = z.array(
     Status: z.string(),
     Labels: z.record(z.string(), z.string()).nullish(),
     IsInfra: z.boolean().optional(),
+    ExitedAt: z.number().optional(),
+    // Podman 3 names the fields differently.
+    Ports: z.array(z.object({ host_port: z.number(), protocol: z.string() })).catch([]),
   }),
 );
 
@@ -40,12 +48,30 @@ const HEALTH_VALUES: ContainerHealth[] = ['healthy', 'unhealthy', 'starting'];
 const HEALTH_SUFFIX = / \((?:health: )?(healthy|unhealthy|starting)\)$/;
 const LOG_TIMESTAMP = /^(\d{4}-\d\d-\d\dT\d\d:\d\d:\d\d)(?:\.(\d+))?(Z|[+-]\d\d:\d\d) ?/;
 
+const PUBLISHED_PORT = /:(\d+)(?:-\d+)?->[\d-]+\/tcp/g;
+
+/** Returns null when `text` does not start with an RFC 3339 timestamp. */
+function parseTimestamp(text: string): number | null {
+  const [, dateTime, fraction = '', offset] = LOG_TIMESTAMP.exec(text) ?? [];
+  // Date.parse is specified only for exactly three fractional digits.
+  const timestamp = Date.parse(`${dateTime}.${fraction.padEnd(3, '0').slice(0, 3)}${offset}`);
+  return dateTime === undefined || Number.isNaN(timestamp) ? null : timestamp;
+}
+
 // Both parsers skip text that the login shell's startup files print before the command's output.
 function parseDockerRows(output: string): ContainerRow[] {
-  return output
-    .split('\n')
+  const lines = output.split('\n');
+  const exits = lines
+    .filter((line) => line.startsWith('{"exitedId":'))
+    .map((line) => dockerExitSchema.parse(JSON.parse(line)));
+  return lines
     .filter((line) => line.startsWith('{"id":'))
-    .map((line) => dockerRowSchema.parse(JSON.parse(line)));
+    .map((line) => dockerRowSchema.parse(JSON.parse(line)))
+    .map(({ ports, ...row }) => ({
+      ...row,
+      exitedAt: parseTimestamp(exits.find(({ exitedId }) => exitedId.startsWith(row.id))?.finishedAt ?? ''),
+      publishedPorts: [...ports.matchAll(PUBLISHED_PORT)].map(([, port]) => Number(port)),
+    }));
 }
 
 function parsePodmanRows(output: string): ContainerRow[] {
@@ -58,6 +84,8 @@ function parsePodmanRows(output: string): ContainerRow[] {
       image: row.Image,
       state: row.State,
       status: row.Status,
+      exitedAt: row.ExitedAt === undefined ? null : row.ExitedAt * SECOND_MS,
+      publishedPorts: row.Ports.filter(({ protocol }) => protocol === 'tcp').map((port) => port.host_port),
       project: row.Labels?.['com.docker.compose.project'] ?? row.Labels?.['io.podman.compose.project'] ?? '',
     }));
 }
@@ -81,6 +109,8 @@ function convertRow(runtime: ContainerRuntime, row: ContainerRow): Container {
     health: HEALTH_VALUES.find((health) => health === healthText) ?? null,
     statusText: row.status.replace(HEALTH_SUFFIX, ''),
     exitCode: exitCodeText === undefined ? null : Number(exitCodeText),
+    exitedAt: state === 'exited' ? row.exitedAt : null,
+    publishedPorts: [...new Set(row.publishedPorts)],
     composeProject: row.project || null,
   };
 }
@@ -96,12 +126,7 @@ export function parseContainerList(runtime: ContainerRuntime, output: string): C
 }
 
 function parseLogLine(line: string): ContainerLogLine {
-  const match = LOG_TIMESTAMP.exec(line);
-  if (!match) return { loggedAt: null, text: line };
-  // Date.parse is specified only for exactly three fractional digits.
-  const [prefix, dateTime, fraction = '', offset] = match;
-  const loggedAt = Date.parse(`${dateTime}.${fraction.padEnd(3, '0').slice(0, 3)}${offset}`);
-  return { loggedAt: Number.isNaN(loggedAt) ? null : loggedAt, text: line.slice(prefix.length) };
+  return { loggedAt: parseTimestamp(line), text: line.replace(LOG_TIMESTAMP, '') };
 }
 
 export function parseContainerLogs(output: string): ContainerLogLine[] {

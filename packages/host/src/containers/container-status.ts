@@ -15,13 +15,14 @@ export function getContainerStatus({
   state,
   health,
   exitCode,
-}: Pick<Container, 'state' | 'health' | 'exitCode'>): DisplayStatus {
+  wasStoppedByUser,
+}: Pick<Container, 'state' | 'health' | 'exitCode' | 'wasStoppedByUser'>): DisplayStatus {
   switch (state) {
     case 'running':
       if (health === 'starting') return 'pending';
       return health === 'unhealthy' ? 'degraded' : 'up';
     case 'exited':
-      return exitCode === 0 || exitCode === SIGTERM_EXIT_CODE ? 'paused' : 'down';
+      return wasStoppedByUser || exitCode === 0 || exitCode === SIGTERM_EXIT_CODE ? 'paused' : 'down';
     case 'restarting':
     case 'dead':
       return 'down';
@@ -44,11 +45,19 @@ export function canStopContainer({ state }: Container): boolean {
   return state === 'running' || state === 'paused' || state === 'restarting';
 }
 
-/** Failing containers come first. */
+/** A restarting container is failing now, and a dead one has no exit time. */
+function getFailedAt(container: Container): number {
+  if (container.state === 'restarting') return Number.MAX_SAFE_INTEGER;
+  return isContainerFailing(container) ? (container.exitedAt ?? 0) : 0;
+}
+
+/** Failing containers come first, the latest failure at the top. */
 export function sortContainers(containers: readonly Container[]): Container[] {
   const getRank = (container: Container): number =>
     DISPLAY_STATUS_ORDER.indexOf(getContainerStatus(container));
-  return sortByName(containers).sort((first, second) => getRank(first) - getRank(second));
+  return sortByName(containers).sort(
+    (first, second) => getRank(first) - getRank(second) || getFailedAt(second) - getFailedAt(first),
+  );
 }
 
 /** The project with the worst container comes first. */

@@ -32,6 +32,12 @@ export interface Container {
   statusText: string;
   /** Null unless `state` is `exited`. */
   exitCode: number | null;
+  /** Epoch milliseconds by the server's clock. Null unless `state` is `exited` and the runtime told it. */
+  exitedAt: number | null;
+  /** True when this exit followed a Stop in the app, whatever its code. */
+  wasStoppedByUser?: boolean;
+  /** The host's TCP ports. Of a range, only the first. */
+  publishedPorts: number[];
   composeProject: string | null;
 }
 

@@ -1,27 +1,23 @@
 import { assertPaidFeature } from '@uptime/core/entitlements';
-import { UserFacingError } from '@uptime/core/user-error';
-import type {
-  Container,
-  ContainerAction,
-  ContainerListResult,
-  ContainerLogLine,
-  RuntimeFailure,
-} from '@uptime/host/containers/container';
-import {
-  listContainers,
-  readContainerLogs,
-  runContainerAction,
-} from '@uptime/host/containers/container-commands';
-import { formatSshError } from '@uptime/ssh/error-text';
-import { SshError } from '@uptime/ssh/shared/errors';
+import type { Container, ContainerAction, ContainerListResult } from '@uptime/host/containers/container';
+import { listContainers, runContainerAction } from '@uptime/host/containers/container-commands';
 import type { SshClient } from '@uptime/ssh/shared/types';
+import { z } from 'zod';
 
+import { defineSetting, putSetting, querySetting } from '../../../database/tables/settings';
+import { runTransaction } from '../../../database/transaction';
 import { getPlan } from '../../../engine/context/plan';
 import type { Services } from '../../../services/services';
+import { runServerChange } from './server-change';
 
-export type ContainerLogsResult =
-  | { status: 'ok'; container: Container; lines: ContainerLogLine[] }
-  | { status: RuntimeFailure | 'not_found' };
+const MAX_STOP_COUNT = 200;
+
+/** The exits that a Stop in the app caused, newest first. An exit code cannot tell them from a crash. */
+const CONTAINER_STOPS_SETTING = defineSetting(
+  'containerStops',
+  z.array(z.object({ id: z.string(), exitedAt: z.number() })),
+  [],
+);
 
 export async function loadContainers(
   services: Services,
@@ -29,7 +25,16 @@ export async function loadContainers(
   signal?: AbortSignal,
 ): Promise<ContainerListResult> {
   assertPaidFeature(await getPlan(services), 'containers');
-  return listContainers(client, signal);
+  const result = await listContainers(client, signal);
+  if (result.status !== 'ok') return result;
+  const stops = await querySetting(services.database, CONTAINER_STOPS_SETTING).fetch();
+  const containers = result.containers.map((container) => ({
+    ...container,
+    wasStoppedByUser: stops.some(
+      ({ id, exitedAt }) => id === container.id && exitedAt === container.exitedAt,
+    ),
+  }));
+  return { ...result, containers };
 }
 
 export interface ContainerSelector {
@@ -39,32 +44,39 @@ export interface ContainerSelector {
 }
 
 /** `selector` can come from a link. It is only compared with the server's list, and never enters a command. */
-export async function loadContainerLogs(
-  services: Services,
-  client: SshClient,
+export function findContainer(
+  containers: readonly Container[],
   selector: ContainerSelector,
-  signal?: AbortSignal,
-): Promise<ContainerLogsResult> {
-  const result = await loadContainers(services, client, signal);
-  if (result.status !== 'ok') return result;
-  const container = result.containers.find(
+): Container | undefined {
+  return containers.find(
     ({ name, runtime }) =>
       name === selector.name && (selector.runtime === undefined || runtime === selector.runtime),
   );
-  if (container === undefined) return { status: 'not_found' };
-  return { status: 'ok', container, lines: await readContainerLogs(client, container, signal) };
+}
+
+async function recordStop({ database }: Services, client: SshClient, id: string): Promise<void> {
+  // The stop has succeeded also when this read fails. The exit code then decides the status.
+  const result = await listContainers(client).catch(() => null);
+  const container = result?.status === 'ok' ? result.containers.find((row) => row.id === id) : undefined;
+  const exitedAt = container?.exitedAt ?? null;
+  if (exitedAt === null) return;
+  await runTransaction(database, async () => {
+    const otherStops = (await querySetting(database, CONTAINER_STOPS_SETTING).fetch()).filter(
+      (stop) => stop.id !== id,
+    );
+    return [putSetting(CONTAINER_STOPS_SETTING, [{ id, exitedAt }, ...otherStops].slice(0, MAX_STOP_COUNT))];
+  });
 }
 
 export async function controlContainer(
   services: Services,
-  client: SshClient,
+  serverId: string,
   container: Container,
   action: ContainerAction,
 ): Promise<void> {
   assertPaidFeature(await getPlan(services), 'containers');
-  try {
+  await runServerChange(services, serverId, async (client) => {
     await runContainerAction(client, container, action);
-  } catch (error) {
-    throw error instanceof SshError ? new UserFacingError(formatSshError(error)) : error;
-  }
+    if (action === 'stop') await recordStop(services, client, container.id);
+  });
 }

@@ -3,8 +3,11 @@ import { revertSmartPunctuation } from '@uptime/core/text';
 export const ESCAPE = '\x1b';
 export const DELETE = '\x7f';
 
+// A shell's line editor deletes these together with the character before them.
+const ZERO_WIDTH_PATTERN = /[\p{Mn}\p{Me}\u200b-\u200d\u{e0020}-\u{e007f}]/u;
+
 interface TextEdit {
-  /** In code points. */
+  /** In Backspace presses. */
   deletedCount: number;
   insertedText: string;
   /** The unchanged text after the edit. */
@@ -16,14 +19,22 @@ function getCommonPrefixLength(first: string[], second: string[]): number {
   return differenceIndex === -1 ? first.length : differenceIndex;
 }
 
+function countBackspaces(characters: string[]): number {
+  return characters.filter((character) => !ZERO_WIDTH_PATTERN.test(character)).length;
+}
+
 function findTextEdit(previousText: string, nextText: string): TextEdit {
-  const prefixLength = getCommonPrefixLength([...previousText], [...nextText]);
-  const previousTail = [...previousText].slice(prefixLength);
+  const previousCharacters = [...previousText];
+  let prefixLength = getCommonPrefixLength(previousCharacters, [...nextText]);
+  // A combining mark cannot be deleted alone, so its base character is deleted and typed again.
+  while (prefixLength > 0 && ZERO_WIDTH_PATTERN.test(previousCharacters[prefixLength] ?? ''))
+    prefixLength -= 1;
+  const previousTail = previousCharacters.slice(prefixLength);
   const nextTail = [...nextText].slice(prefixLength);
   const suffixLength = getCommonPrefixLength([...previousTail].reverse(), [...nextTail].reverse());
   const insertedLength = nextTail.length - suffixLength;
   return {
-    deletedCount: previousTail.length - suffixLength,
+    deletedCount: countBackspaces(previousTail.slice(0, previousTail.length - suffixLength)),
     insertedText: nextTail.slice(0, insertedLength).join(''),
     suffix: nextTail.slice(insertedLength).join(''),
   };
@@ -43,7 +54,9 @@ export function encodeTextChange(previousText: string, nextText: string): string
   const isConversion = deletedCount > 0 && insertedText !== '' && !suffix.includes('\n');
   const retypedText = isConversion ? suffix : '';
   return (
-    DELETE.repeat(deletedCount + [...retypedText].length) + insertedText.replace(/\r?\n/g, '\r') + retypedText
+    DELETE.repeat(deletedCount + countBackspaces([...retypedText])) +
+    insertedText.replace(/\r?\n/g, '\r') +
+    retypedText
   );
 }
 

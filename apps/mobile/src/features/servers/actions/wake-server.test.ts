@@ -54,6 +54,27 @@ describe('sendWakePacket', () => {
   });
 });
 
+describe('without a broadcast address', () => {
+  it('sends to the subnet’s and to the limited broadcast address', async () => {
+    await insertServer({ broadcastAddress: null });
+    const sendSpy = jest.spyOn(services.networkProbe, 'sendDatagram').mockResolvedValue(new Uint8Array());
+
+    await sendWakePacket(services, 'db-01');
+
+    expect(sendSpy.mock.calls.map(([{ host }]) => host)).toEqual(['192.168.1.255', '255.255.255.255']);
+  });
+
+  it('succeeds when one of the packets is sent', async () => {
+    await insertServer({ broadcastAddress: null });
+    jest
+      .spyOn(services.networkProbe, 'sendDatagram')
+      .mockResolvedValue(new Uint8Array())
+      .mockRejectedValueOnce(new NetworkError('timeout'));
+
+    expect(await sendWakePacket(services, 'db-01')).toBe('sent');
+  });
+});
+
 describe('waitUntilReachable', () => {
   beforeEach(() => services.appLifecycle.setInForeground(true));
 

@@ -5,6 +5,7 @@ import type { Server } from '@uptime/core/servers/server';
 import {
   buildMagicPacket,
   DEFAULT_BROADCAST_ADDRESS,
+  getBroadcastAddress,
   parseMacAddress,
   WAKE_ON_LAN_PORT,
 } from '@uptime/core/servers/wake-on-lan';
@@ -22,6 +23,14 @@ const POLL_INTERVAL_MS = 2 * SECOND_MS;
 const PROBE_TIMEOUT_MS = 5 * SECOND_MS;
 const SEND_TIMEOUT_MS = 5 * SECOND_MS;
 
+/** A phone with a VPN or mobile data can route the limited broadcast away from its Wi-Fi. */
+async function listBroadcastAddresses({ networkInfo }: Services, server: Server): Promise<string[]> {
+  if (server.broadcastAddress !== null) return [server.broadcastAddress];
+  const subnet = await networkInfo.getSubnet();
+  const subnetAddress = subnet && getBroadcastAddress(subnet);
+  return subnetAddress === null ? [DEFAULT_BROADCAST_ADDRESS] : [subnetAddress, DEFAULT_BROADCAST_ADDRESS];
+}
+
 export async function sendWakePacket(
   services: Services,
   serverId: string,
@@ -30,22 +39,25 @@ export async function sendWakePacket(
   const server = await fetchUnlockedServer(services, serverId);
   const macAddress = parseMacAddress(server.macAddress ?? '');
   if (!macAddress.isValid) return 'no_mac_address';
-  try {
-    await services.networkProbe.sendDatagram({
-      host: server.broadcastAddress ?? DEFAULT_BROADCAST_ADDRESS,
-      port: WAKE_ON_LAN_PORT,
-      payload: buildMagicPacket(macAddress.value),
-      expectsResponse: false,
-      timeoutMs: SEND_TIMEOUT_MS,
-    });
-    return 'sent';
-  } catch (error) {
-    throw new UserFacingError(
-      toNetworkError(error).code === 'local_network_denied'
-        ? 'To wake a server, allow local network access for this app in Settings.'
-        : 'The wake packet could not be sent. Join the server’s network and try again.',
-    );
-  }
+  const request = {
+    port: WAKE_ON_LAN_PORT,
+    payload: buildMagicPacket(macAddress.value),
+    expectsResponse: false,
+    timeoutMs: SEND_TIMEOUT_MS,
+  };
+  const hosts = await listBroadcastAddresses(services, server);
+  const results = await Promise.allSettled(
+    hosts.map((host) => services.networkProbe.sendDatagram({ ...request, host })),
+  );
+  const errorCodes = results.flatMap((result) =>
+    result.status === 'rejected' ? toNetworkError(result.reason).code : [],
+  );
+  if (errorCodes.length < hosts.length) return 'sent';
+  throw new UserFacingError(
+    errorCodes.includes('local_network_denied')
+      ? 'To wake a server, allow local network access for this app in Settings.'
+      : 'The wake packet could not be sent. Join the server’s network and try again.',
+  );
 }
 
 async function waitUntilForeground({ appLifecycle }: Services): Promise<void> {

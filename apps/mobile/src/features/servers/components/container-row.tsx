@@ -16,7 +16,6 @@ import { StatusIcon } from '../../../components/status-appearance';
 import { type ContainerControlProps, useContainerControl } from './use-container-control';
 
 interface ContainerRowProps extends ContainerControlProps {
-  serverId: string;
   hasRestartButton?: boolean;
 }
 
@@ -25,9 +24,9 @@ function shortenImageName(image: string): string {
   return image.replace(/@.*/, '').replace(/^.*\//, '');
 }
 
-export function ContainerRow({ serverId, hasRestartButton, ...controlProps }: ContainerRowProps): ReactNode {
-  const { container } = controlProps;
-  const { requestAction, runningAction, confirmSheet } = useContainerControl(controlProps);
+export function ContainerRow({ hasRestartButton, ...controlProps }: ContainerRowProps): ReactNode {
+  const { serverId, container } = controlProps;
+  const { requestAction, runningAction, sheets } = useContainerControl(controlProps);
   const canStop = canStopContainer(container);
   return (
     <ListRow
@@ -66,7 +65,7 @@ export function ContainerRow({ serverId, hasRestartButton, ...controlProps }: Co
             isLoading={runningAction === 'start' || runningAction === 'stop'}
             onPress={() => requestAction(canStop ? 'stop' : 'start')}
           />
-          {confirmSheet}
+          {sheets}
         </>
       }
     />

@@ -1,6 +1,5 @@
 import type { Container, ContainerAction } from '@uptime/host/containers/container';
 import { canStopContainer } from '@uptime/host/containers/container-status';
-import type { SshClient } from '@uptime/ssh/shared/types';
 import { type ReactNode, useState } from 'react';
 
 import { ConfirmSheet } from '../../../components/confirm-sheet';
@@ -8,15 +7,11 @@ import { useAction } from '../../../hooks/use-action';
 import { useToast } from '../../../hooks/use-toast';
 import { useServices } from '../../../services/services-context';
 import { controlContainer } from '../actions/server-containers';
-
-const ACTION_TEXTS: Record<ContainerAction, { label: string; result: string }> = {
-  start: { label: 'Start', result: 'Started' },
-  stop: { label: 'Stop', result: 'Stopped' },
-  restart: { label: 'Restart', result: 'Restarted' },
-};
+import { ACTION_TEXTS } from './action-texts';
+import { useFailureSheet } from './use-failure-sheet';
 
 export interface ContainerControlProps {
-  client: SshClient;
+  serverId: string;
   container: Container;
   onChanged: () => Promise<void>;
 }
@@ -25,21 +20,27 @@ interface ContainerControl {
   /** Asks first when the action interrupts a running container. */
   requestAction: (action: ContainerAction) => void;
   runningAction: ContainerAction | null;
-  /** The caller renders it. */
-  confirmSheet: ReactNode;
+  /** The caller renders them. */
+  sheets: ReactNode;
 }
 
 export function useContainerControl({
-  client,
+  serverId,
   container,
   onChanged,
 }: ContainerControlProps): ContainerControl {
   const services = useServices();
   const showToast = useToast();
+  const { showFailure, failureSheet } = useFailureSheet();
   const [requestedAction, setRequestedAction] = useState<ContainerAction | null>(null);
   const [isConfirming, setIsConfirming] = useState(false);
   const controlAction = useAction(async (action: ContainerAction) => {
-    await controlContainer(services, client, container, action);
+    try {
+      await controlContainer(services, serverId, container, action);
+    } catch (error) {
+      void onChanged();
+      return showFailure(`Couldn’t ${action} ${container.name}`, error);
+    }
     await onChanged();
     services.haptics.playFeedback('success');
     showToast(`${ACTION_TEXTS[action].result} ${container.name}`);
@@ -55,11 +56,7 @@ export function useContainerControl({
   const confirmSheet = requestedAction !== null && (
     <ConfirmSheet
       title={`${ACTION_TEXTS[requestedAction].label} ${container.name}?`}
-      message={
-        requestedAction === 'stop'
-          ? 'Whatever depends on it stops working until you start it again.'
-          : 'Whatever depends on it is interrupted while it restarts.'
-      }
+      message={ACTION_TEXTS[requestedAction].effect}
       confirmLabel={`${ACTION_TEXTS[requestedAction].label} container`}
       isDestructive={requestedAction === 'stop'}
       isVisible={isConfirming}
@@ -67,5 +64,14 @@ export function useContainerControl({
       onConfirm={() => controlAction.run(requestedAction)}
     />
   );
-  return { requestAction, runningAction: controlAction.isRunning ? requestedAction : null, confirmSheet };
+  return {
+    requestAction,
+    runningAction: controlAction.isRunning ? requestedAction : null,
+    sheets: (
+      <>
+        {confirmSheet}
+        {failureSheet}
+      </>
+    ),
+  };
 }

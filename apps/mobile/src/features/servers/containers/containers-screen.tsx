@@ -45,7 +45,6 @@ function SummaryBanner({ containers }: { containers: Container[] }): ReactNode {
 }
 
 interface ContainerSectionsProps extends Omit<ContainerControlProps, 'container'> {
-  serverId: string;
   containers: Container[];
   header: ReactNode;
   refreshAction: Action<[]>;
@@ -108,10 +107,9 @@ function ContainerList({ server }: { server: Server }): ReactNode {
       title="Containers"
       subtitle={<ReadingSubtitle serverName={server.name} readAt={reading.readAt} />}
     >
-      {client !== null && containers.length > 0 ? (
+      {containers.length > 0 ? (
         <ContainerSections
           serverId={server.id}
-          client={client}
           containers={containers}
           header={notices}
           refreshAction={refreshAction}

@@ -1,4 +1,6 @@
 import type { Server } from '@uptime/core/servers/server';
+import type { Container, ContainerListResult } from '@uptime/host/containers/container';
+import { readContainerLogs } from '@uptime/host/containers/container-commands';
 import {
   canStopContainer,
   formatContainerStatus,
@@ -12,7 +14,7 @@ import RefreshCw from 'lucide-react-native/icons/refresh-cw';
 import RotateCw from 'lucide-react-native/icons/rotate-cw';
 import Square from 'lucide-react-native/icons/square';
 import { type ReactNode, useCallback } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { KeyboardAvoidingView, useKeyboardState } from 'react-native-keyboard-controller';
 
 import { AppText } from '../../../components/app-text';
@@ -24,16 +26,16 @@ import { StackScreen } from '../../../components/stack-screen';
 import { STATUS_APPEARANCE } from '../../../components/status-appearance';
 import type { Services } from '../../../services/services';
 import { SCREEN_PADDING } from '../../../theme/metrics';
-import { loadContainerLogs } from '../actions/server-containers';
+import { findContainer, loadContainers } from '../actions/server-containers';
 import { ReadingStatus, ReadingSubtitle } from '../components/reading-status';
 import { type ContainerControlProps, useContainerControl } from '../components/use-container-control';
-import { useServerConnection, useServerRefresh } from '../hooks/use-server-connection';
-import { useServerReading } from '../hooks/use-server-reading';
+import { type ConnectionView, useServerConnection, useServerRefresh } from '../hooks/use-server-connection';
+import { type ServerReading, STATE_POLL_INTERVAL_MS, useServerReading } from '../hooks/use-server-reading';
 import { ContainerNotice, ContainersGate } from './container-notice';
 import { LogViewer } from './log-viewer';
 
 function ContainerButtons(controlProps: ContainerControlProps): ReactNode {
-  const { requestAction, runningAction, confirmSheet } = useContainerControl(controlProps);
+  const { requestAction, runningAction, sheets } = useContainerControl(controlProps);
   const canStop = canStopContainer(controlProps.container);
   const canRestart = canStop || isContainerFailing(controlProps.container);
   return (
@@ -55,30 +57,39 @@ function ContainerButtons(controlProps: ContainerControlProps): ReactNode {
           style={styles.button}
         />
       )}
-      {confirmSheet}
+      {sheets}
     </View>
   );
 }
 
-function ContainerLogs({ server }: { server: Server }): ReactNode {
-  const params = useLocalSearchParams();
-  const name = String(params.container ?? '');
-  const runtime = params.runtime?.toString();
+interface ContainerPageProps {
+  server: Server;
+  /** From the latest successful read, which is outdated while `list.value` is undefined. */
+  container: Container;
+  connection: ConnectionView;
+  list: ServerReading<ContainerListResult>;
+}
+
+/** The state is polled. The lines are read again only when it changes, because new lines move the scroll position. */
+function ContainerPage({ server, container, connection, list }: ContainerPageProps): ReactNode {
+  const { runtime, id, state, health, exitedAt } = container;
   // While the user searches, the log lines need all the space above the keyboard.
-  const isKeyboardVisible = useKeyboardState((state) => state.isVisible);
-  const connection = useServerConnection(server.id);
+  const isKeyboardVisible = useKeyboardState((keyboard) => keyboard.isVisible);
   const readLogs = useCallback(
-    (services: Services, client: SshClient, signal: AbortSignal) =>
-      loadContainerLogs(services, client, { name, runtime }, signal),
-    [name, runtime],
+    (_services: Services, client: SshClient, signal: AbortSignal) =>
+      readContainerLogs(client, { runtime, id }, signal),
+    [runtime, id],
   );
-  const reading = useServerReading(connection.client, readLogs, { shouldPoll: false });
-  const refreshAction = useServerRefresh(connection, [reading.refresh]);
-  const result = reading.value;
+  const logs = useServerReading(connection.client, readLogs, {
+    shouldPoll: false,
+    refreshKey: `${state} ${health} ${exitedAt}`,
+  });
+  const refreshAction = useServerRefresh(connection, [list.refresh, logs.refresh]);
+  const isCurrent = list.value !== undefined;
   return (
     <StackScreen
-      title={result?.status === 'ok' ? result.container.name : 'Logs'}
-      subtitle={<ReadingSubtitle serverName={server.name} readAt={reading.readAt} />}
+      title={container.name}
+      subtitle={<ReadingSubtitle serverName={server.name} readAt={logs.readAt} />}
       action={
         <IconButton
           icon={RefreshCw}
@@ -88,41 +99,76 @@ function ContainerLogs({ server }: { server: Server }): ReactNode {
         />
       }
     >
-      {result?.status === 'ok' && connection.client !== null ? (
-        <KeyboardAvoidingView behavior="padding" style={styles.content}>
-          <View style={[styles.status, isKeyboardVisible && styles.hidden]}>
-            <StatusPill
-              {...STATUS_APPEARANCE[getContainerStatus(result.container)]}
-              label={formatContainerStatus(result.container)}
+      <KeyboardAvoidingView behavior="padding" style={styles.content}>
+        <View style={[styles.status, isKeyboardVisible && styles.hidden]}>
+          <StatusPill
+            {...STATUS_APPEARANCE[isCurrent ? getContainerStatus(container) : 'unknown']}
+            label={isCurrent ? formatContainerStatus(container) : 'State unknown'}
+          />
+          <AppText
+            variant="footnote"
+            color="onSurfaceVariant"
+            isMono
+            numberOfLines={1}
+            ellipsizeMode="head"
+            style={styles.image}
+          >
+            {container.image}
+          </AppText>
+        </View>
+        {(!isCurrent || logs.value === undefined) && (
+          <ScrollView style={logs.lastValue && styles.noticeAboveLines} contentContainerStyle={styles.notice}>
+            <ReadingStatus
+              connection={connection}
+              reading={isCurrent ? logs : list}
+              placeholder={logs.lastValue && <></>}
             />
-            <AppText
-              variant="footnote"
-              color="onSurfaceVariant"
-              isMono
-              numberOfLines={1}
-              ellipsizeMode="head"
-              style={styles.image}
-            >
-              {result.container.image}
-            </AppText>
-          </View>
-          <LogViewer lines={result.lines} />
-          <View style={isKeyboardVisible && styles.hidden}>
-            <ContainerButtons
-              client={connection.client}
-              container={result.container}
-              onChanged={reading.refresh}
-            />
-          </View>
-        </KeyboardAvoidingView>
-      ) : (
-        <ScreenScroll>
-          <ReadingStatus connection={connection} reading={reading} />
-          {result && result.status !== 'ok' && (
-            <ContainerNotice type={result.status} connection={connection} />
-          )}
-        </ScreenScroll>
-      )}
+          </ScrollView>
+        )}
+        {logs.lastValue && <LogViewer lines={logs.lastValue} />}
+        <View style={isKeyboardVisible && styles.hidden}>
+          <ContainerButtons
+            serverId={server.id}
+            container={container}
+            onChanged={async () => void (await Promise.all([list.refresh(), logs.refresh()]))}
+          />
+        </View>
+      </KeyboardAvoidingView>
+    </StackScreen>
+  );
+}
+
+function ContainerLogs({ server }: { server: Server }): ReactNode {
+  const params = useLocalSearchParams();
+  const selector = { name: String(params.container ?? ''), runtime: params.runtime?.toString() };
+  const connection = useServerConnection(server.id);
+  const list = useServerReading(connection.client, loadContainers, {
+    pollIntervalMs: STATE_POLL_INTERVAL_MS,
+  });
+  const refreshAction = useServerRefresh(connection, [list.refresh]);
+  const container =
+    list.lastValue?.status === 'ok' ? findContainer(list.lastValue.containers, selector) : undefined;
+  if (container !== undefined)
+    return (
+      <ContainerPage
+        key={container.id}
+        server={server}
+        container={container}
+        connection={connection}
+        list={list}
+      />
+    );
+  return (
+    <StackScreen title="Logs" subtitle={<ReadingSubtitle serverName={server.name} readAt={list.readAt} />}>
+      <ScreenScroll refreshAction={refreshAction}>
+        <ReadingStatus connection={connection} reading={list} />
+        {list.value && (
+          <ContainerNotice
+            type={list.value.status === 'ok' ? 'not_found' : list.value.status}
+            connection={connection}
+          />
+        )}
+      </ScreenScroll>
     </StackScreen>
   );
 }
@@ -133,6 +179,8 @@ export function LogsScreen(): ReactNode {
 
 const styles = StyleSheet.create({
   content: { flex: 1, gap: 12, paddingHorizontal: SCREEN_PADDING, marginVertical: 8 },
+  notice: { flexGrow: 1, gap: 12 },
+  noticeAboveLines: { flexGrow: 0, maxHeight: '40%' },
   hidden: { display: 'none' },
   status: {
     flexDirection: 'row',

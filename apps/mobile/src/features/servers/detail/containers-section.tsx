@@ -42,7 +42,6 @@ export function ContainersSection({ connection, containers }: ContainersSectionP
             <ContainerRow
               key={container.id}
               serverId={serverId}
-              client={client}
               container={container}
               onChanged={containers.refresh}
             />

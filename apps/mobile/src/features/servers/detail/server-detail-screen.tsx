@@ -26,8 +26,10 @@ import { openContainers, openPaywall } from '../../../hooks/navigation';
 import { useSetting } from '../../../hooks/use-live-query';
 import { loadContainers } from '../actions/server-containers';
 import { formatSshAddress } from '../actions/ssh-address';
+import { SavedCommandsSection } from '../commands/saved-commands-section';
 import { FAILURE_APPEARANCE } from '../components/connection-failure-notice';
 import { CONTAINER_NOTICES } from '../components/container-notices';
+import { FailedUnitsSection } from '../components/failed-units-section';
 import { ReadingStatus } from '../components/reading-status';
 import { ServerGate } from '../components/server-gate';
 import { ServerMenu } from '../components/server-menu';
@@ -135,7 +137,7 @@ function ServerDetail({ server }: { server: Server }): ReactNode {
   );
   const refreshAction = useServerRefresh(connection, [diagnostics.refresh, containers.refresh]);
   const openTerminal = useOpenTerminal();
-  const { wakeState, wakeAction } = useWake(server);
+  const { wakeState, wakeAction, cancelWake } = useWake(server);
 
   return (
     <StackScreen action={<ServerMenu server={server} />}>
@@ -160,7 +162,7 @@ function ServerDetail({ server }: { server: Server }): ReactNode {
           ]}
         />
         {(connection.client === null || wakeState.status !== 'timed_out') && (
-          <WakeBanner server={server} state={wakeState} onRetry={wakeAction.run} />
+          <WakeBanner server={server} state={wakeState} onRetry={wakeAction.run} onCancel={cancelWake} />
         )}
         {wakeState.status !== 'waiting' && (
           <ReadingStatus
@@ -178,6 +180,10 @@ function ServerDetail({ server }: { server: Server }): ReactNode {
             action={{ label: 'See Pro', onPress: () => openPaywall('containers') }}
           />
         )}
+        {diagnostics.value?.failedUnits && (
+          <FailedUnitsSection serverId={server.id} unitNames={diagnostics.value.failedUnits} />
+        )}
+        <SavedCommandsSection server={server} onFinished={refreshAction.run} />
         <LinkedMonitorsSection serverId={server.id} />
       </ScreenScroll>
     </StackScreen>

@@ -1,5 +1,6 @@
 import type { Server } from '@uptime/core/servers/server';
 import { formatDuration, getBucketStart, SECOND_MS } from '@uptime/core/time';
+import { UserFacingError } from '@uptime/core/user-error';
 import Power from 'lucide-react-native/icons/power';
 import { type ReactNode, useState } from 'react';
 
@@ -16,7 +17,15 @@ import { sendWakePacket, waitUntilReachable, WAKE_TIMEOUT_MS } from '../actions/
 // A screen reader announces every change of a banner's text.
 const PROGRESS_STEP_MS = 5 * SECOND_MS;
 
-function WaitingBanner({ server, sentAt }: { server: Server; sentAt: number }): ReactNode {
+function WaitingBanner({
+  server,
+  sentAt,
+  onCancel,
+}: {
+  server: Server;
+  sentAt: number;
+  onCancel: () => void;
+}): ReactNode {
   const elapsedMs = useClockValue((now) => getBucketStart(now - sentAt, PROGRESS_STEP_MS));
   const age = elapsedMs > 0 ? ` ${formatDuration(elapsedMs)} ago` : '';
   return (
@@ -26,6 +35,7 @@ function WaitingBanner({ server, sentAt }: { server: Server; sentAt: number }): 
       isLoading
       title={`Waking ${server.name}`}
       message={`Packet sent${age}. Waiting for SSH to answer on port ${server.port}.`}
+      action={{ label: 'Cancel', onPress: onCancel }}
     />
   );
 }
@@ -33,44 +43,72 @@ function WaitingBanner({ server, sentAt }: { server: Server; sentAt: number }): 
 export type WakeState =
   { status: 'idle' | 'no_mac_address' | 'timed_out' } | { status: 'waiting'; sentAt: number };
 
-export function useWake(server: Server): { wakeState: WakeState; wakeAction: Action<[]> } {
+interface Wake {
+  wakeState: WakeState;
+  /** While it waits, `run` sends the packet again and restarts the wait. */
+  wakeAction: Action<[]>;
+  cancelWake: () => void;
+}
+
+export function useWake(server: Server): Wake {
   const services = useServices();
   const showToast = useToast();
   const createSignal = useAbortSignal();
   const [wakeState, setWakeState] = useState<WakeState>({ status: 'idle' });
 
-  const wakeAction = useAction(async () => {
-    const signal = createSignal();
-    const result = await sendWakePacket(services, server.id);
-    if (result === 'no_mac_address') return setWakeState({ status: result });
+  function cancelWake(): void {
+    // Each new signal aborts the previous one.
+    createSignal();
+    setWakeState({ status: 'idle' });
+  }
 
-    setWakeState({ status: 'waiting', sentAt: services.clock.now() });
-    const isReachable = await waitUntilReachable(services, server, signal).finally(() =>
-      setWakeState({ status: 'idle' }),
-    );
-    if (!isReachable) return setWakeState({ status: 'timed_out' });
+  async function waitForServer(signal: AbortSignal): Promise<void> {
+    const isReachable = await waitUntilReachable(services, server, signal);
+    if (signal.aborted) return;
+    setWakeState({ status: isReachable ? 'idle' : 'timed_out' });
+    if (!isReachable) return;
 
     services.haptics.playFeedback('success');
     showToast(`${server.name} is awake`);
     const connection = getServerConnection(services, server.id);
     if (connection.getState().status !== 'connected') connection.restartConnection();
+  }
+
+  function handleWaitError(error: unknown): void {
+    cancelWake();
+    if (error instanceof UserFacingError) showToast(error.message);
+    else services.crashReporter.reportError(error);
+  }
+
+  const sendAction = useAction(async () => {
+    const signal = createSignal();
+    const result = await sendWakePacket(services, server.id).catch((error: unknown) => {
+      cancelWake();
+      throw error;
+    });
+    if (signal.aborted) return;
+    if (result === 'no_mac_address') return setWakeState({ status: result });
+    setWakeState({ status: 'waiting', sentAt: services.clock.now() });
+    waitForServer(signal).catch(handleWaitError);
   });
 
-  return { wakeState, wakeAction };
+  const isRunning = sendAction.isRunning || wakeState.status === 'waiting';
+  return { wakeState, wakeAction: { run: sendAction.run, isRunning }, cancelWake };
 }
 
 interface WakeBannerProps {
   server: Server;
   state: WakeState;
   onRetry: () => void;
+  onCancel: () => void;
 }
 
-export function WakeBanner({ server, state, onRetry }: WakeBannerProps): ReactNode {
+export function WakeBanner({ server, state, onRetry, onCancel }: WakeBannerProps): ReactNode {
   switch (state.status) {
     case 'idle':
       return null;
     case 'waiting':
-      return <WaitingBanner server={server} sentAt={state.sentAt} />;
+      return <WaitingBanner server={server} sentAt={state.sentAt} onCancel={onCancel} />;
     case 'no_mac_address':
       if (server.macAddress !== null) return null;
       return (

@@ -7,13 +7,14 @@ import { Banner } from '../../../components/banner';
 import { ScreenScroll } from '../../../components/screen-scroll';
 import { StackScreen } from '../../../components/stack-screen';
 import { STATUS_APPEARANCE } from '../../../components/status-appearance';
+import { FailedUnitsSection } from '../components/failed-units-section';
 import { ReadingStatus, ReadingSubtitle } from '../components/reading-status';
 import { ServerGate } from '../components/server-gate';
 import { UsageGauges, UsageGaugesPlaceholder } from '../components/usage-gauges';
 import { useServerConnection, useServerRefresh } from '../hooks/use-server-connection';
 import { useDiagnostics } from '../hooks/use-server-reading';
 import { ReachabilitySection } from './reachability-section';
-import { DisksSection, FailedUnitsSection, ProcessesSection, SystemSection } from './report-sections';
+import { DisksSection, ProcessesSection, SystemSection } from './report-sections';
 
 function ResourceWarningsBanner({ report }: { report: DiagnosticsReport }): ReactNode {
   const [worstFinding, ...otherFindings] = listResourceWarnings(report);
@@ -57,7 +58,7 @@ function Diagnostics({ server }: { server: Server }): ReactNode {
             <ResourceWarningsBanner report={report} />
             <UsageGauges report={report} />
             <DisksSection report={report} />
-            {report.failedUnits && <FailedUnitsSection unitNames={report.failedUnits} />}
+            {report.failedUnits && <FailedUnitsSection serverId={server.id} unitNames={report.failedUnits} />}
             {report.topProcesses && <ProcessesSection processes={report.topProcesses} />}
             <SystemSection report={report} />
           </>

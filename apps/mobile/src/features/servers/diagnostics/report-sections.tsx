@@ -19,19 +19,6 @@ import { USAGE_TONES, UsageBar } from '../components/usage-gauges';
 
 const NOT_REPORTED = 'Not reported';
 
-export function FailedUnitsSection({ unitNames }: { unitNames: string[] }): ReactNode {
-  return (
-    <Section title="Failed services" detail="systemd">
-      <RowCard>
-        {unitNames.length === 0 && <ListRow title="None" leading={<StatusIcon status="up" />} />}
-        {unitNames.map((name) => (
-          <ListRow key={name} title={name} leading={<StatusIcon status="down" />} />
-        ))}
-      </RowCard>
-    </Section>
-  );
-}
-
 export function ProcessesSection({ processes }: { processes: ProcessUsage[] }): ReactNode {
   return (
     <Section title="Top processes" detail="CPU of one core">

@@ -12,16 +12,27 @@ import { useServices } from '../../../services/services-context';
 import { classifyConnectionError } from '../actions/connection-failure';
 
 const POLL_INTERVAL_MS = 10 * SECOND_MS;
+/** For the page of one container or unit, on which the user watches the result of a restart. */
+export const STATE_POLL_INTERVAL_MS = 3 * SECOND_MS;
 
 /** While loading and while not connected, `value` and `errorMessage` are both undefined. */
 export interface ServerReading<T> {
   value?: T;
+  /** The latest value that was read, which outlasts a failed read and a lost connection. It may be outdated. */
+  lastValue?: T;
   errorMessage?: string;
   readAt?: number;
   refresh: () => Promise<void>;
 }
 
-type Reading<T> = Omit<ServerReading<T>, 'refresh'> & { client: SshClient };
+type Reading<T> = Omit<ServerReading<T>, 'refresh' | 'lastValue'> & { client: SshClient };
+
+interface ReadingOptions {
+  shouldPoll?: boolean;
+  pollIntervalMs?: number;
+  /** A change reads again. */
+  refreshKey?: string;
+}
 
 async function getErrorMessage(services: Services, error: unknown): Promise<string> {
   return error instanceof UserFacingError
@@ -29,13 +40,13 @@ async function getErrorMessage(services: Services, error: unknown): Promise<stri
     : (await classifyConnectionError(services, error)).message;
 }
 
-/** Calls `refresh` now and, with `shouldRepeat`, `POLL_INTERVAL_MS` after each call ends. Returns the stop function. */
-function startPolling(clock: Clock, refresh: () => Promise<void>, shouldRepeat: boolean): () => void {
+/** Calls `refresh` now and, unless it is null, `intervalMs` after each call ends. Returns the stop function. */
+function startPolling(clock: Clock, refresh: () => Promise<void>, intervalMs: number | null): () => void {
   let isStopped = false;
   let cancelTimer: (() => void) | undefined;
   async function pollValue(): Promise<void> {
     await refresh();
-    if (shouldRepeat && !isStopped) cancelTimer = clock.setTimer(() => void pollValue(), POLL_INTERVAL_MS);
+    if (intervalMs !== null && !isStopped) cancelTimer = clock.setTimer(() => void pollValue(), intervalMs);
   }
   void pollValue();
   return () => {
@@ -48,10 +59,11 @@ function startPolling(clock: Clock, refresh: () => Promise<void>, shouldRepeat: 
 export function useServerReading<T>(
   client: SshClient | null,
   readValue: (services: Services, client: SshClient, signal: AbortSignal) => Promise<T>,
-  { shouldPoll = true } = {},
+  { shouldPoll = true, pollIntervalMs = POLL_INTERVAL_MS, refreshKey }: ReadingOptions = {},
 ): ServerReading<T> {
   const services = useServices();
   const [reading, setReading] = useState<Reading<T>>();
+  const [lastValue, setLastValue] = useState<T>();
   const controllerRef = useRef<AbortController>(null);
 
   const refresh = useCallback(async () => {
@@ -61,7 +73,9 @@ export function useServerReading<T>(
     const { signal } = controllerRef.current;
     try {
       const value = await readValue(services, client, signal);
-      if (!signal.aborted) setReading({ client, value, readAt: services.clock.now() });
+      if (signal.aborted) return;
+      setReading({ client, value, readAt: services.clock.now() });
+      setLastValue(value);
     } catch (error) {
       if (!signal.aborted) setReading({ client, errorMessage: await getErrorMessage(services, error) });
     }
@@ -69,7 +83,8 @@ export function useServerReading<T>(
 
   useFocusEffect(
     useCallback(() => {
-      const startReading = (): (() => void) => startPolling(services.clock, refresh, shouldPoll);
+      const startReading = (): (() => void) =>
+        startPolling(services.clock, refresh, shouldPoll ? pollIntervalMs : null);
       let stopPolling = startReading();
       function stopReading(): void {
         stopPolling();
@@ -85,10 +100,11 @@ export function useServerReading<T>(
         unsubscribe();
         stopReading();
       };
-    }, [refresh, services, shouldPoll]),
+      // eslint-disable-next-line react-hooks/exhaustive-deps -- `refreshKey` only restarts the effect.
+    }, [refresh, services, shouldPoll, pollIntervalMs, refreshKey]),
   );
 
-  return reading?.client === client ? { ...reading, refresh } : { refresh };
+  return reading?.client === client ? { ...reading, lastValue, refresh } : { lastValue, refresh };
 }
 
 function readReport(_services: Services, client: SshClient, signal: AbortSignal): Promise<DiagnosticsReport> {

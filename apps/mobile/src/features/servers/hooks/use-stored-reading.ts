@@ -24,6 +24,9 @@ export function useStoredReading(
       readAt,
       mountPoints: (report.disks ?? []).map(({ mountPoint }) => mountPoint),
       containerNames: (containers ?? []).map(({ name }) => name),
+      publishedPorts: (containers ?? []).flatMap(({ name, publishedPorts }) =>
+        publishedPorts.map((port) => ({ port, containerName: name })),
+      ),
       failedUnits: report.failedUnits ?? [],
     };
     void awaitAndReportErrors(services, [updateServerState(services.database, serverId, { sshReading })]);

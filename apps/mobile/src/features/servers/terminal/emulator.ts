@@ -3,6 +3,7 @@
 import { base64 } from '@scure/base';
 import type { TerminalSize } from '@uptime/ssh/shared/types';
 import { FitAddon } from '@xterm/addon-fit';
+import { Unicode11Addon } from '@xterm/addon-unicode11';
 import { Terminal } from '@xterm/xterm';
 
 import { darkColors } from '../../../theme/colors';
@@ -37,6 +38,8 @@ export interface Emulator {
 
 function createTerminal(): Terminal {
   return new Terminal({
+    // For `terminal.unicode`.
+    allowProposedApi: true,
     fontFamily: `${FONT_FAMILY}, monospace`,
     lineHeight: 1.1,
     scrollback: SCROLLBACK_LINE_COUNT,
@@ -153,6 +156,9 @@ export function startEmulator(container: HTMLElement, getCallbacks: () => Emulat
   // xterm.js would otherwise offer to open the server's URL from the web view that can write to the shell.
   terminal.parser.registerOscHandler(OSC_HYPERLINK, () => true);
   terminal.loadAddon(fitAddon);
+  // By default, an emoji has one cell here and two in the server's shell.
+  terminal.loadAddon(new Unicode11Addon());
+  terminal.unicode.activeVersion = '11';
   terminal.open(container);
   terminal.onData((input) => void getCallbacks().onInput(input));
   // X10 mouse reports arrive here. They are ASCII, because `scrollByLines` reports the first cell.

@@ -9,7 +9,6 @@ import { HeaderTitle } from '../../../components/header-title';
 import { IconButton } from '../../../components/icon-button';
 import { SheetHost } from '../../../components/sheet-host';
 import { Toast } from '../../../components/toast';
-import { useNavigateBack } from '../../../hooks/navigation';
 import { darkColors } from '../../../theme/colors';
 
 // Material Design's compact height class: a phone in landscape, but not a tablet.
@@ -19,6 +18,7 @@ interface TerminalFrameProps {
   title: string;
   subtitle: ReactNode;
   menu: ReactNode;
+  onClose: () => void;
   children: ReactNode;
 }
 
@@ -26,8 +26,7 @@ interface TerminalFrameProps {
  * In landscape, the keyboard leaves few rows, so the header's buttons move to the side and the status bar is hidden.
  * Both layouts are one element tree, because a remount would reload the web view and clear the terminal.
  */
-export function TerminalFrame({ title, subtitle, menu, children }: TerminalFrameProps): ReactNode {
-  const navigateBack = useNavigateBack();
+export function TerminalFrame({ title, subtitle, menu, onClose, children }: TerminalFrameProps): ReactNode {
   const { width, height } = useWindowDimensions();
   const isFocused = useIsFocused();
   const hasSidebar = width > height && height < MAX_COMPACT_HEIGHT;
@@ -36,7 +35,7 @@ export function TerminalFrame({ title, subtitle, menu, children }: TerminalFrame
       {hasSidebar && isFocused && <StatusBar style="light" hidden />}
       <SafeAreaView style={[styles.screen, hasSidebar && styles.screenWithSidebar]}>
         <View style={hasSidebar ? styles.sidebar : styles.header}>
-          <IconButton icon={X} label="Close" onPress={navigateBack} />
+          <IconButton icon={X} label="Close" onPress={onClose} />
           {!hasSidebar && (
             <View style={styles.titles}>
               <HeaderTitle title={title} />

@@ -3,7 +3,7 @@ import ArrowDown from 'lucide-react-native/icons/arrow-down';
 import ArrowLeft from 'lucide-react-native/icons/arrow-left';
 import ArrowRight from 'lucide-react-native/icons/arrow-right';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
-import { type ReactNode, type RefObject, useState } from 'react';
+import { type ReactNode, type RefObject, useEffect, useRef, useState } from 'react';
 import { ScrollView, StyleSheet, type TextInput, View } from 'react-native';
 
 import { AppText } from '../../../components/app-text';
@@ -12,46 +12,67 @@ import { Touchable } from '../../../components/touchable';
 import { useServices } from '../../../services/services-context';
 import { darkColors } from '../../../theme/colors';
 import { MIN_TOUCH_SIZE } from '../../../theme/metrics';
-import { applyControlKey, ESCAPE } from '../actions/terminal-input';
+import { ESCAPE } from '../actions/terminal-input';
+import { encodeKey, FUNCTION_KEYS, type Key, type Modifiers, NO_MODIFIERS } from './encode-key';
 import { KeyboardInput } from './keyboard-input';
 import type { TerminalCommand } from './terminal-command';
+
+const REPEAT_DELAY_MS = 400;
+const REPEAT_INTERVAL_MS = 60;
 
 interface KeyDefinition {
   /** With an `icon`, only a screen reader presents it. */
   label: string;
   icon?: LucideIcon;
-  command: TerminalCommand | 'toggle_control';
+  input: Key | keyof Modifiers;
 }
 
 const KEYS: KeyDefinition[] = [
-  { label: 'esc', command: { type: 'input', text: ESCAPE } },
-  { label: 'tab', command: { type: 'input', text: '\t' } },
-  { label: 'ctrl', command: 'toggle_control' },
-  { label: '|', command: { type: 'input', text: '|' } },
-  { label: 'Left arrow', icon: ArrowLeft, command: { type: 'cursor_key', finalByte: 'D' } },
-  { label: 'Down arrow', icon: ArrowDown, command: { type: 'cursor_key', finalByte: 'B' } },
-  { label: 'Up arrow', icon: ArrowUp, command: { type: 'cursor_key', finalByte: 'A' } },
-  { label: 'Right arrow', icon: ArrowRight, command: { type: 'cursor_key', finalByte: 'C' } },
-  ...[...'/-~:_*$&<>\\`'].map((text): KeyDefinition => ({ label: text, command: { type: 'input', text } })),
-  { label: 'home', command: { type: 'cursor_key', finalByte: 'H' } },
-  { label: 'end', command: { type: 'cursor_key', finalByte: 'F' } },
-  { label: 'pgup', command: { type: 'input', text: `${ESCAPE}[5~` } },
-  { label: 'pgdn', command: { type: 'input', text: `${ESCAPE}[6~` } },
+  { label: 'esc', input: { type: 'text', text: ESCAPE } },
+  { label: 'tab', input: { type: 'text', text: '\t' } },
+  { label: 'ctrl', input: 'ctrl' },
+  { label: '|', input: { type: 'text', text: '|' } },
+  { label: 'Left arrow', icon: ArrowLeft, input: { type: 'cursor', finalByte: 'D' } },
+  { label: 'Down arrow', icon: ArrowDown, input: { type: 'cursor', finalByte: 'B' } },
+  { label: 'Up arrow', icon: ArrowUp, input: { type: 'cursor', finalByte: 'A' } },
+  { label: 'Right arrow', icon: ArrowRight, input: { type: 'cursor', finalByte: 'C' } },
+  { label: 'alt', input: 'alt' },
+  ...[...'/-~:_*$&<>\\`'].map((text): KeyDefinition => ({ label: text, input: { type: 'text', text } })),
+  { label: 'home', input: { type: 'cursor', finalByte: 'H' } },
+  { label: 'end', input: { type: 'cursor', finalByte: 'F' } },
+  { label: 'pgup', input: { type: 'tilde', keyNumber: 5 } },
+  { label: 'pgdn', input: { type: 'tilde', keyNumber: 6 } },
+  { label: 'del', input: { type: 'tilde', keyNumber: 3 } },
+  ...FUNCTION_KEYS.map((input, index) => ({ label: `F${index + 1}`, input })),
 ];
 
-interface AccessoryKeyProps extends Omit<KeyDefinition, 'command'> {
+interface AccessoryKeyProps extends Omit<KeyDefinition, 'input'> {
   /** Undefined for a key that is not a toggle. */
-  isActive: boolean | undefined;
+  isActive?: boolean;
   onPress: () => void;
+  /** Called repeatedly while the key is held, with the props of the moment at which the repetition began. */
+  onRepeat?: () => void;
 }
 
-function AccessoryKey({ label, icon, isActive, onPress }: AccessoryKeyProps): ReactNode {
+function AccessoryKey({ label, icon, isActive, onPress, onRepeat }: AccessoryKeyProps): ReactNode {
+  const { clock } = useServices();
+  const cancelRepeatRef = useRef<() => void>(null);
+  useEffect(() => () => cancelRepeatRef.current?.(), []);
+
+  function repeatKey(): void {
+    onRepeat?.();
+    cancelRepeatRef.current = clock.setTimer(repeatKey, REPEAT_INTERVAL_MS);
+  }
+
   return (
     <Touchable
       role={isActive === undefined ? 'button' : 'switch'}
       aria-checked={isActive}
       aria-label={label}
+      delayLongPress={REPEAT_DELAY_MS}
       onPress={onPress}
+      onLongPress={onRepeat && repeatKey}
+      onPressOut={() => cancelRepeatRef.current?.()}
       style={styles.target}
     >
       <View style={[styles.key, isActive && styles.activeKey]}>
@@ -77,30 +98,26 @@ interface TerminalKeyboardProps {
   onCommand: (command: TerminalCommand) => void;
 }
 
-/** The system keyboard's input and the accessory row above it. Ctrl stays on until the next key. */
+/** The system keyboard's input and the accessory row above it. Ctrl and Alt stay on until the next key. */
 export function TerminalKeyboard({ inputRef, onCommand }: TerminalKeyboardProps): ReactNode {
   const { haptics } = useServices();
-  const [isControlActive, setIsControlActive] = useState(false);
+  const [modifiers, setModifiers] = useState(NO_MODIFIERS);
 
-  function sendKey(command: TerminalCommand): void {
-    setIsControlActive(false);
-    onCommand(
-      isControlActive && command.type === 'input'
-        ? { type: 'input', text: applyControlKey(command.text) }
-        : command,
-    );
+  function sendKey(key: Key): void {
+    setModifiers(NO_MODIFIERS);
+    onCommand(encodeKey(key, modifiers));
   }
 
-  function handleKeyPress(command: KeyDefinition['command']): void {
+  function handleKeyPress(input: KeyDefinition['input']): void {
     haptics.playFeedback('selection');
-    if (command !== 'toggle_control') return sendKey(command);
-    setIsControlActive(!isControlActive);
+    if (typeof input !== 'string') return sendKey(input);
+    setModifiers({ ...modifiers, [input]: !modifiers[input] });
     inputRef.current?.focus();
   }
 
   return (
     <View>
-      <KeyboardInput inputRef={inputRef} onInput={(text) => sendKey({ type: 'input', text })} />
+      <KeyboardInput inputRef={inputRef} onInput={(text) => sendKey({ type: 'text', text })} />
       <ScrollView
         horizontal
         keyboardShouldPersistTaps="always"
@@ -108,13 +125,14 @@ export function TerminalKeyboard({ inputRef, onCommand }: TerminalKeyboardProps)
         style={styles.row}
         contentContainerStyle={styles.keys}
       >
-        {KEYS.map(({ label, icon, command }) => (
+        {KEYS.map(({ label, icon, input }) => (
           <AccessoryKey
             key={label}
             label={label}
             icon={icon}
-            isActive={command === 'toggle_control' ? isControlActive : undefined}
-            onPress={() => handleKeyPress(command)}
+            isActive={typeof input === 'string' ? modifiers[input] : undefined}
+            onPress={() => handleKeyPress(input)}
+            onRepeat={typeof input === 'string' ? undefined : () => sendKey(input)}
           />
         ))}
       </ScrollView>

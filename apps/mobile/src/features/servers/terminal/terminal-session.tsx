@@ -9,7 +9,7 @@ import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
 import { AppText } from '../../../components/app-text';
 import { Banner } from '../../../components/banner';
 import { ConfirmSheet } from '../../../components/confirm-sheet';
-import { navigateBack } from '../../../hooks/navigation';
+import { useNavigateBack } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
 import { useBackButton } from '../../../hooks/use-back-button';
 import { useSystemValue } from '../../../hooks/use-system-value';
@@ -55,23 +55,6 @@ function SessionStatus({ isOpen, hasEnded }: { isOpen: boolean; hasEnded: boolea
   );
 }
 
-/** Android's back button also hides the keyboard, so one press too many would end a running command. */
-function BackButtonGuard(): ReactNode {
-  const [isConfirming, setIsConfirming] = useState(false);
-  useBackButton(useIsFocused(), () => setIsConfirming(true));
-  return (
-    <ConfirmSheet
-      title="Close the terminal?"
-      message="Whatever is running in it stops."
-      confirmLabel="Close terminal"
-      isDestructive
-      isVisible={isConfirming}
-      onClose={() => setIsConfirming(false)}
-      onConfirm={navigateBack}
-    />
-  );
-}
-
 export function TerminalSession({ server }: { server: Server }): ReactNode {
   const { clipboard } = useServices();
   const showToast = useToast();
@@ -84,6 +67,11 @@ export function TerminalSession({ server }: { server: Server }): ReactNode {
   const copyAction = useAction((text: string) => clipboard.writeText(text).then(() => showToast('Copied')));
   const isOpen = state.status === 'open';
   const hasEnded = connection.failure !== null || state.status === 'closed';
+
+  const navigateBack = useNavigateBack();
+  const [isConfirmingClose, setIsConfirmingClose] = useState(false);
+  // Android's back button also hides the keyboard, so one press too many would end a running command.
+  useBackButton(useIsFocused() && isOpen, () => setIsConfirmingClose(true));
 
   function sendCommand(command: TerminalCommand): void {
     // On a phone, the handle has no methods until the web view has loaded.
@@ -102,7 +90,8 @@ export function TerminalSession({ server }: { server: Server }): ReactNode {
     <TerminalFrame
       title={server.name}
       subtitle={<SessionStatus isOpen={isOpen} hasEnded={hasEnded} />}
-      menu={<TerminalMenu {...controlProps} onClose={() => inputRef.current?.focus()} />}
+      onClose={isOpen ? () => setIsConfirmingClose(true) : navigateBack}
+      menu={<TerminalMenu {...controlProps} serverId={server.id} onClose={() => inputRef.current?.focus()} />}
     >
       <KeyboardAvoidingView behavior="padding" style={styles.content}>
         <TerminalGestures {...controlProps} onTap={toggleKeyboard}>
@@ -137,7 +126,15 @@ export function TerminalSession({ server }: { server: Server }): ReactNode {
         )}
       </KeyboardAvoidingView>
       <SignInSheet prompt={connection.prompt} />
-      {isOpen && <BackButtonGuard />}
+      <ConfirmSheet
+        title="Close the terminal?"
+        message="Whatever is running in it stops."
+        confirmLabel="Close terminal"
+        isDestructive
+        isVisible={isConfirmingClose}
+        onClose={() => setIsConfirmingClose(false)}
+        onConfirm={navigateBack}
+      />
     </TerminalFrame>
   );
 }

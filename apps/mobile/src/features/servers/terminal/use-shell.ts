@@ -10,6 +10,8 @@ import type { EmulatorCallbacks } from './emulator';
 // Undoes what a dropped session may have left on: the alternate screen, mouse reports and other modes. Leaving
 // the alternate screen also makes xterm.js draw its cursor, which it otherwise does only after gaining focus.
 const RESET_SEQUENCE = `${ESCAPE}[?47l${ESCAPE}[?1000l${ESCAPE}[!p`;
+// A full-screen program leaves the cursor anywhere, so a later shell starts below the last row.
+const NEXT_SHELL_SEQUENCE = `${ESCAPE}[9999;1H\r\n`;
 
 export type ShellState =
   { status: 'opening' | 'open' } | { status: 'closed'; message: string; hasError: boolean };
@@ -39,7 +41,7 @@ export function useShell(client: SshClient | null): ShellSession {
     let isCurrent = true;
 
     async function runShell({ openShell }: SshClient): Promise<ChannelResult> {
-      const separator = shellRef.current === null ? '' : '\r\n';
+      const separator = shellRef.current === null ? '' : NEXT_SHELL_SEQUENCE;
       void outputQueue.writeChunk(new TextEncoder().encode(RESET_SEQUENCE + separator));
       const shell = await openShell({ ...sizeRef.current, onData: outputQueue.writeChunk });
       if (isCurrent) {

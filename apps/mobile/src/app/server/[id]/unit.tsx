@@ -1,0 +1,1 @@
+export { UnitScreen as default } from '../../../features/servers/units/unit-screen';

@@ -1,0 +1,77 @@
+import type { Server } from '@uptime/core/servers/server';
+import type { UserCommandResult } from '@uptime/host/run-user-command';
+import CircleAlert from 'lucide-react-native/icons/circle-alert';
+import Play from 'lucide-react-native/icons/play';
+import { type ReactNode, useMemo } from 'react';
+
+import { Banner } from '../../../components/banner';
+import { Button } from '../../../components/button';
+import { RowCard } from '../../../components/card';
+import { CopyableText } from '../../../components/copyable-text';
+import { STATUS_APPEARANCE } from '../../../components/status-appearance';
+import { styleLogLine } from '../components/log-lines';
+import { LogPanel } from '../components/log-panel';
+
+const MAX_LINE_COUNT = 200;
+const NEEDS_TERMINAL_PATTERN = /a terminal is required|no tty present|must have a tty|not a TTY/;
+
+export type CommandRun =
+  | { status: 'running' }
+  | { status: 'ended'; result: UserCommandResult }
+  | { status: 'failed'; message: string };
+
+function CommandOutput({
+  result: { output, isTruncated, exitStatus },
+}: {
+  result: UserCommandResult;
+}): ReactNode {
+  const texts = useMemo(() => (output === '' ? [] : output.split('\n')), [output]);
+  const lines = useMemo(
+    () => texts.slice(-MAX_LINE_COUNT).map((text, index) => styleLogLine({ loggedAt: null, text }, index)),
+    [texts],
+  );
+  const notes = [
+    (isTruncated || texts.length > MAX_LINE_COUNT) && 'Only the end of the output is shown.',
+    exitStatus !== 0 &&
+      NEEDS_TERMINAL_PATTERN.test(output) &&
+      'It needs a terminal. Insert it from the terminal’s menu.',
+  ];
+  return (
+    <>
+      <Banner
+        {...STATUS_APPEARANCE[exitStatus === 0 ? 'up' : 'down']}
+        title={`Exit status ${exitStatus}`}
+        message={notes.filter(Boolean).join(' ') || undefined}
+      />
+      <LogPanel lines={lines} emptyText="No output." maxHeight={240} />
+    </>
+  );
+}
+
+interface CommandRunnerProps {
+  server: Server;
+  text: string;
+  run: CommandRun | undefined;
+  onRun: () => void;
+}
+
+/** Shows the whole command, and runs it only on a further tap. */
+export function CommandRunner({ server, text, run, onRun }: CommandRunnerProps): ReactNode {
+  return (
+    <>
+      <RowCard>
+        <CopyableText label="Command" text={text} />
+      </RowCard>
+      {run?.status === 'ended' && <CommandOutput result={run.result} />}
+      {run?.status === 'failed' && (
+        <Banner tone="down" icon={CircleAlert} title="No result" message={run.message} />
+      )}
+      <Button
+        label={`${run?.status === 'running' ? 'Running' : 'Run'} on ${server.name}`}
+        icon={Play}
+        isLoading={run?.status === 'running'}
+        onPress={onRun}
+      />
+    </>
+  );
+}

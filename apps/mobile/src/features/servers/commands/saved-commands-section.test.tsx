@@ -1,0 +1,62 @@
+import { fireEventAsync, screen } from '@testing-library/react-native';
+import { pressButton } from '@uptime/test/support/press-button';
+import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
+import { insertSshServer } from '@uptime/test/support/seed-servers';
+import type { TestServices } from '@uptime/test/support/test-services';
+
+import { saveCommand } from '../actions/saved-commands';
+
+const COMMAND = { id: 'check', name: 'Check', serverId: 'db-01', createdAt: 1 };
+
+let services: TestServices;
+beforeEach(async () => {
+  services = await createScreenServices();
+  await insertSshServer(services);
+});
+
+async function fillField(label: string, text: string): Promise<void> {
+  await fireEventAsync.changeText(await screen.findByLabelText(label), text);
+}
+
+async function submitNewCommand(text: string): Promise<void> {
+  await renderApp(services, '/server/db-01');
+  await pressButton('New command');
+  await fillField('Name', 'Check');
+  await fillField('Command', text);
+  await pressButton('Save command');
+}
+
+it('shows a new command before it runs', async () => {
+  await submitNewCommand('echo "it\'s" \\\n  up\n');
+
+  await pressButton('Check');
+
+  expect(await screen.findByLabelText('Check')).toHaveTextContent(/echo "it's" up.*Run on db-01/);
+});
+
+it('refuses a command of several lines', async () => {
+  await submitNewCommand('cd /srv\nls');
+
+  expect(await screen.findByText(/^Keep it on one line/)).toBeOnTheScreen();
+});
+
+it('shows the exit status and the output', async () => {
+  await saveCommand(services, COMMAND, 'missing');
+  await renderApp(services, '/server/db-01');
+
+  await pressButton('Check');
+  await pressButton('Run on db-01');
+  await screen.findByText('Exit status 127');
+
+  expect(screen.getByText('missing: command not found')).toBeOnTheScreen();
+});
+
+it('offers a command for all servers, but not another server’s', async () => {
+  await insertSshServer(services, { id: 'nas' });
+  await saveCommand(services, { ...COMMAND, id: 'other', name: 'Check other', serverId: 'nas' }, 'ls');
+  await saveCommand(services, { ...COMMAND, id: 'shared', name: 'Check all', serverId: null }, 'ls');
+
+  await renderApp(services, '/server/db-01');
+
+  expect((await screen.findAllByText(/^Check /)).map(({ props }) => props.children)).toEqual(['Check all']);
+});
