@@ -47,7 +47,7 @@ export function formatSampleReport({
   containers,
 }: SampleReportOptions = {}): string {
   const { revision, checks, unitNames } = parseInstalledScript(scriptText);
-  const { uptime: _uptime, processes: _processes, ...readingSections } = SAMPLE_SECTIONS;
+  const { processes: _processes, ...readingSections } = SAMPLE_SECTIONS;
   const activeUnit = ['LoadState=loaded', 'ActiveState=active', 'SubState=running'];
   const reportSections: Record<string, string[]> = {
     report: [`${revision} ${trigger}`],

@@ -53,6 +53,14 @@ describe('findLocationProblem for the relay', () => {
   });
 });
 
+it('refuses a server for a monitor with JSON conditions, which it would skip', () => {
+  const config = buildHttpConfig({ jsonConditions: [{ path: '$.status', operator: 'equals', value: 'UP' }] });
+
+  expect(findLocationProblem(config, { kind: 'server', serverId: 'db' })).toBe(
+    'A server can’t apply JSON conditions',
+  );
+});
+
 it.each([
   ['https://example.com/health', false, false],
   ['https://example.com/health', true, true],

@@ -15,9 +15,10 @@ function findRelayProblem(config: MonitorConfig): string | null {
   return getHostScope(getCheckHost(config)) === 'public' ? null : 'The relay can’t reach a private address';
 }
 
-function findServerProblem(config: MonitorConfig): string | null {
+export function findServerProblem(config: MonitorConfig): string | null {
   if (isReadingConfig(config) || config.type === 'tcp' || config.type === 'ping') return null;
   if (config.type !== 'http') return 'A server can’t run this type of check';
+  if (config.jsonConditions?.length) return 'A server can’t apply JSON conditions';
   // Version 1 stored only the fingerprint, which curl cannot pin.
   const lacksKeyPin = config.pinnedFingerprint !== null && config.publicKeyPin === undefined;
   return lacksKeyPin ? 'Remove its trusted certificate, and trust it again for a server' : null;

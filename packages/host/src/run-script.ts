@@ -19,7 +19,7 @@ export const NO_POSIX_SHELL_MESSAGE =
   'This server has no POSIX shell, so the app cannot read it. The terminal may still work.';
 
 // A parent is stopped first, so that it starts no further command while its children are killed.
-const KILL_TREE_FUNCTION = `kill_tree() {
+export const KILL_TREE_FUNCTION = `kill_tree() {
   kill -STOP "$1"
   for child_pid in $(pgrep -P "$1" || grep -l "^PPid:.$1\\$" /proc/[0-9]*/status | cut -d/ -f3); do
     kill_tree "$child_pid"

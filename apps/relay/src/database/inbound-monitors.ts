@@ -1,3 +1,4 @@
+import { SECOND_MS } from '@uptime/core/time';
 import { sql } from 'kysely';
 
 import { writeRows } from './bulk-rows';
@@ -70,6 +71,21 @@ export async function claimOverdueMonitors(
     FOR NO KEY UPDATE OF devices, monitor SKIP LOCKED
   `.execute(transaction);
   return rows;
+}
+
+/** Moves each monitor's deadline as a ping at `now` would, and changes nothing else. It skips locked rows. */
+export async function postponeDeadlines(
+  database: Database,
+  pingTokenHashes: readonly string[],
+  now: number,
+): Promise<void> {
+  await sql`
+    UPDATE push_monitors SET deadline_at = ${now} + (interval_sec::bigint + grace_sec) * ${SECOND_MS}
+    WHERE ping_token_hash = ANY(ARRAY(
+      SELECT ping_token_hash FROM push_monitors
+      WHERE ping_token_hash = ANY(${pingTokenHashes}) AND deadline_at IS NOT NULL FOR NO KEY UPDATE SKIP LOCKED
+    ))
+  `.execute(database);
 }
 
 export function saveInboundMonitors(

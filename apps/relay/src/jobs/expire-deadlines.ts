@@ -6,7 +6,7 @@ import { listOutages, recordScan } from '../database/outages';
 import { updateIncidents } from '../incidents/update-incidents';
 import { enqueueOutageNotices } from '../monitors/outage-notices';
 import { buildInboundTransition } from '../monitors/store-pings';
-import { markServersSilent } from '../reports/silent-servers';
+import { findReportMonitors, markServersSilent } from '../reports/silent-servers';
 import type { RelayContext } from '../runtime/context';
 
 const BATCH_SIZE = 1000;
@@ -27,7 +27,10 @@ export async function expireDeadlines({ database, clock }: RelayContext): Promis
       status === 'unknown' ? statusChangedAt : (deadlineAt ?? now) - graceSec * SECOND_MS,
     );
     const outages = await listOutages(transaction, Math.min(...dueTimes), now);
-    const monitors = overdueMonitors.map((monitor) => applyDeadline(monitor, outages, now));
+    const reportMonitors = await findReportMonitors(transaction, overdueMonitors);
+    const monitors = overdueMonitors.map((monitor) =>
+      applyDeadline(monitor, outages, now, reportMonitors.has(monitor) ? 'report' : 'ping'),
+    );
     const downMonitors = monitors.filter(({ status }) => status === 'down');
     const newlyUnknownMonitors = monitors.filter(
       ({ status }, index) => status === 'unknown' && overdueMonitors[index]?.status !== 'unknown',

@@ -3,15 +3,15 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { SECOND_MS } from '@uptime/core/time';
 import type { ServerReport } from '@uptime/host/reports/parse-report';
 
-import { findPingedMonitors } from '../database/inbound-monitors';
+import { findPingedMonitors, postponeDeadlines } from '../database/inbound-monitors';
 import { createBatcher, createKeyedBatcher } from '../runtime/batcher';
 import type { RelayContext } from '../runtime/context';
 import { type ReceivedReport, storeServerReports } from './store-server-reports';
 
 /** A device is in one transaction at a time, so a slow one leaves a connection to the other devices. */
 const TRANSACTION_CONCURRENCY = 2;
-/** The transactions and one read. */
-export const REPORT_CONNECTION_COUNT = TRANSACTION_CONCURRENCY + 1;
+/** The transactions, one read and one write of refusals. */
+export const REPORT_CONNECTION_COUNT = TRANSACTION_CONCURRENCY + 2;
 /** A transaction takes about ten statements, so reports are collected for this long. */
 const BATCH_DELAY_MS = 50;
 /** The rows of a larger transaction outlive the heap's young generation, which costs more than further statements. */
@@ -28,6 +28,8 @@ export interface ReportRecorder {
    * `pingTokenHash` must not overlap.
    */
   recordReport(deviceId: number, pingTokenHash: string, report: ServerReport): Promise<boolean>;
+  /** For a report that the relay failed to store. Its server is not silent, so its deadline moves. Never rejects. */
+  recordRefusal(pingTokenHash: string): Promise<void>;
 }
 
 async function storeInChunks(
@@ -52,6 +54,13 @@ export function createReportRecorder(context: RelayContext): ReportRecorder {
     { maxConcurrency: TRANSACTION_CONCURRENCY },
   );
   const addDeviceReport = createKeyedBatcher(addToTransaction);
+  const recordRefusal = createBatcher(
+    (hashes: string[]) =>
+      postponeDeadlines(context.database, hashes, context.clock.now()).catch((error: unknown) =>
+        context.logger.error({ err: error }, 'Postponing the deadlines of refused reports failed'),
+      ),
+    { delayMs: BATCH_DELAY_MS },
+  );
 
   async function findDeviceId(pingTokenHash: string): Promise<number | undefined> {
     return (await addRead(pingTokenHash)).get(pingTokenHash)?.deviceId;
@@ -73,5 +82,5 @@ export function createReportRecorder(context: RelayContext): ReportRecorder {
     throw new Error(`The reporting server's device stayed locked for ${LOCK_TIMEOUT_MS} ms`);
   }
 
-  return { findDeviceId, recordReport };
+  return { findDeviceId, recordReport, recordRefusal };
 }

@@ -1,10 +1,12 @@
 import { canAlertAt } from '@uptime/core/alerting/alert-policy';
+import type { CheckReport } from '@uptime/core/monitors/check-result';
 import { FAILURE_THRESHOLD } from '@uptime/core/monitors/monitor-state';
+import { SECOND_MS } from '@uptime/core/time';
 import type { ServerReport } from '@uptime/host/reports/parse-report';
 import { buildServerSummary } from '@uptime/host/reports/server-summary';
-import { findSilentRuntime } from '@uptime/host/rules/container-rules';
+import { isRuntimeSilent } from '@uptime/host/rules/container-rules';
 import { evaluateReport, type ServerMonitor } from '@uptime/host/rules/evaluate-report';
-import type { RuleState } from '@uptime/host/rules/evaluation';
+import type { Evaluation, RuleState } from '@uptime/host/rules/evaluation';
 
 import { applyCheckReports, type CheckReports } from '../checks/apply-check-reports';
 import { getCurrentState } from '../checks/check-update';
@@ -16,6 +18,9 @@ import { loadServerReports, lockServerChecks, saveServerReports } from '../datab
 import { applyPings } from '../monitors/store-pings';
 import type { RelayContext } from '../runtime/context';
 import { enqueueFurtherFailures, type FurtherFailure } from './further-failures';
+
+/** A run that the app starts can precede or follow a scheduled one by seconds. */
+const MIN_CONFIRMATION_DELAY_MS = 30 * SECOND_MS;
 
 export interface ReceivedReport {
   deviceId: number;
@@ -69,7 +74,7 @@ async function loadAlertPriorities(
   now: number,
 ): Promise<Map<string, number>> {
   const keys = servers
-    .filter(({ report }) => findSilentRuntime(report.containerListing) !== undefined)
+    .filter(({ report }) => report.containerListing.problems.some(isRuntimeSilent))
     .flatMap(({ checks }) => checks.map(({ deviceId, id }) => ({ deviceId, monitorId: id })));
   return new Map(
     (await loadAlertPolicies(transaction, keys)).map(({ deviceId, monitorId, policy }) => [
@@ -84,6 +89,18 @@ function getRuleState(row: CheckRow, storedState: RuleState | undefined, now: nu
   if (storedState === undefined || row.state.checkedAt === null) return {};
   const isAfterGap = getCurrentState(row, now).cause === 'server_silent';
   return isAfterGap ? { ...storedState, exceededSince: undefined } : storedState;
+}
+
+/** Returns the evaluation's report as often as it counts: a confirmed failure twice, and an early repetition never. */
+function listCheckReports(
+  { state }: CheckRow,
+  { report, isConfirmed }: Evaluation,
+  now: number,
+): CheckReport[] {
+  if (report.outcome !== 'down' || state.consecutiveFailureCount >= FAILURE_THRESHOLD) return [report];
+  if (isConfirmed) return [report, report];
+  const isEarly = state.outage !== undefined && now - state.outage.startAt < MIN_CONFIRMATION_DELAY_MS;
+  return isEarly ? [] : [report];
 }
 
 function evaluateServer(
@@ -106,7 +123,7 @@ function evaluateServer(
     ];
   });
   const results = evaluateReport(monitors, report, now);
-  const { containers, hasList } = report.containerListing;
+  const { containers, listedRuntimes } = report.containerListing;
 
   return {
     row: {
@@ -115,15 +132,15 @@ function evaluateServer(
       receivedAt: now,
       scheduledAt: report.isScheduled ? now : (previous?.scheduledAt ?? null),
       scriptRevision: report.scriptRevision,
-      summary: buildServerSummary(report.diagnostics, hasList ? containers : null),
+      summary: buildServerSummary(report.diagnostics, listedRuntimes.length > 0 ? containers : null),
       ruleStates: results
         .filter(({ evaluation }) => Object.keys(evaluation.state).length > 0)
         .map(({ monitor, evaluation }) => [monitor.id, evaluation.state]),
     },
-    checkReports: results.map(({ monitor: { row, isDown }, evaluation }) => {
-      const isRepeated = evaluation.isConfirmed && evaluation.report.outcome === 'down' && !isDown;
-      return { row, reports: isRepeated ? [evaluation.report, evaluation.report] : [evaluation.report] };
-    }),
+    checkReports: results.map(({ monitor: { row }, evaluation }) => ({
+      row,
+      reports: listCheckReports(row, evaluation, now),
+    })),
     furtherFailures: results.flatMap(({ monitor, evaluation: { furtherFailedUnits: unitNames } }) =>
       unitNames?.length ? [{ deviceId: heartbeat.deviceId, monitorId: monitor.id, unitNames }] : [],
     ),

@@ -7,6 +7,7 @@ import { createReportRecorder } from '../reports/report-recorder';
 import type { RelayContext } from '../runtime/context';
 import { createKeyedQueue } from '../runtime/keyed-queue';
 import { createBodyBudget } from './body-budget';
+import { getPingToken } from './pings';
 import { HttpError } from './responses';
 import type { Server } from './server';
 import { getBodyText } from './text-body';
@@ -56,6 +57,10 @@ export function registerReportRoute(server: Server, context: RelayContext): void
   );
   server.addHook('preParsing', async (request) => {
     if (reserveBody(request, request.url, MAX_REPORT_BYTES) !== 'granted') throw createOverloadError();
+  });
+  // The response does not wait, because that would keep the refused body in memory.
+  server.addHook('onError', async (request, _reply, { statusCode = 500 }) => {
+    if (statusCode >= 500) void recorder.recordRefusal(hashToken(getPingToken(request)));
   });
 
   server.post('/reports/:pingToken', { bodyLimit: MAX_REPORT_BYTES, schema }, async (request) => {

@@ -116,11 +116,18 @@ export function applySchedule(heartbeat: Heartbeat, schedule: HeartbeatSchedule,
   return { ...edited, deadlineAt: Math.max(expectedAt, now) + schedule.graceSec * SECOND_MS };
 }
 
-function describeMissedPing({ status, startedAt, lastPingAt }: Heartbeat, now: number): string {
+/** What the user calls the monitor's pings. */
+type PingNoun = 'ping' | 'report';
+
+function describeMissedPing(
+  { status, startedAt, lastPingAt }: Heartbeat,
+  noun: PingNoun,
+  now: number,
+): string {
   if (startedAt !== null) return `Started but did not finish within ${formatDuration(now - startedAt)}`;
-  if (status === 'unknown') return 'No ping since the relay was offline';
-  if (lastPingAt === null) return 'No ping received yet';
-  return `No ping for ${formatDuration(now - lastPingAt)}`;
+  if (status === 'unknown') return `No ${noun} since the relay was offline`;
+  if (lastPingAt === null) return `No ${noun} received yet`;
+  return `No ${noun} for ${formatDuration(now - lastPingAt)}`;
 }
 
 /** Returns the end of the last outage in which the ping for `deadlineAt` can have been lost, or null. */
@@ -156,6 +163,7 @@ export function applyDeadline<T extends Heartbeat>(
   heartbeat: T,
   outages: readonly TimeRange[],
   now: number,
+  noun: PingNoun = 'ping',
 ): T {
   const { deadlineAt, startedAt } = heartbeat;
   if (deadlineAt === null || deadlineAt > now) return heartbeat;
@@ -167,5 +175,9 @@ export function applyDeadline<T extends Heartbeat>(
       deadlineAt: getDeadlineAt(heartbeat, outageEndAt),
     };
   // `startedAt` stays, so that a job that finishes late still gets its duration.
-  return { ...setStatus(heartbeat, 'down', now), startedAt, detail: describeMissedPing(heartbeat, now) };
+  return {
+    ...setStatus(heartbeat, 'down', now),
+    startedAt,
+    detail: describeMissedPing(heartbeat, noun, now),
+  };
 }

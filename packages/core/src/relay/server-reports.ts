@@ -23,6 +23,8 @@ const scriptCheckConfigSchema = z.object({
   latencyThresholdMs: z.int().positive().nullable(),
   /** Empty unless `type` is `http`. */
   expectedStatuses: z.array(z.object({ min: z.int(), max: z.int() })).max(100),
+  /** True when the monitor should follow redirects and the script may not. A redirect then proves nothing. */
+  skipsRedirects: z.boolean().optional(),
 });
 export type ScriptCheckConfig = z.infer<typeof scriptCheckConfigSchema>;
 

@@ -21,6 +21,10 @@ print_os() {
   cat /etc/os-release || sw_vers || uname -sr
 } 2>/dev/null
 
+print_uptime() {
+  cat /proc/uptime || { sysctl -n kern.boottime && date +%s; }
+} 2>/dev/null
+
 print_cpu() {
   { grep '^cpu ' /proc/stat && sleep 1 && grep '^cpu ' /proc/stat; } ||
     { sysctl kern.cp_time && sleep 1 && sysctl kern.cp_time; } ||
@@ -55,6 +59,7 @@ run_systemctl() {
 start_readings() {
   print_disks &
   run_section os ${COMMAND_TIMEOUT_SEC} print_os &
+  run_section uptime ${COMMAND_TIMEOUT_SEC} print_uptime &
   run_section cpuCount ${COMMAND_TIMEOUT_SEC} print_cpu_count &
   run_section load ${COMMAND_TIMEOUT_SEC} print_load &
   run_section memory ${COMMAND_TIMEOUT_SEC} print_memory &
@@ -72,10 +77,6 @@ const PROCESS_AWK_PROGRAM = `/^[0-9]+ [(].*[)] / {
 // Processes are sampled twice, because Linux's ps reports CPU usage over a process's whole lifetime.
 const DIAGNOSTICS_SCRIPT = `${READING_FUNCTIONS}
 
-print_uptime() {
-  cat /proc/uptime || { sysctl -n kern.boottime && date +%s; }
-} 2>/dev/null
-
 print_processes() {
   [ -r /proc/stat ] || exec ps -A -o pid,pcpu,rss,comm
   { cat /proc/[0-9]*/stat; sleep 1; cat /proc/[0-9]*/stat; } |
@@ -86,7 +87,6 @@ print_processes() {
   run_section processes ${COMMAND_TIMEOUT_SEC} print_processes &
   # The other commands would count as load.
   run_section cpu ${COMMAND_TIMEOUT_SEC} print_cpu
-  run_section uptime ${COMMAND_TIMEOUT_SEC} print_uptime &
   start_readings
   wait
 } | group_sections`;

@@ -1,3 +1,5 @@
+import { KILL_TREE_FUNCTION } from '../run-script';
+
 export const SECTION_MARKER = '@@section ';
 export const EXIT_MARKER = '@@exit ';
 
@@ -5,7 +7,9 @@ export const EXIT_MARKER = '@@exit ';
  * Shell functions that run commands side by side without a temporary file, because the disk may be full. Jobs share
  * one pipe and write whole lines that start with their section's name.
  */
-export const SECTION_FUNCTIONS = `# run_section NAME TIMEOUT_SEC COMMAND...
+export const SECTION_FUNCTIONS = `${KILL_TREE_FUNCTION}
+
+# run_section NAME TIMEOUT_SEC COMMAND...
 # Prints each line of the command's output after NAME, and then its exit status. After a timeout
 # it returns 1 without waiting for the command, which a hung mount can make unkillable.
 run_section() (
@@ -14,13 +18,13 @@ run_section() (
   shift 2
   {
     {
-      "$@" &
-      command_pid=$!
-      { sleep "$timeout_sec"; printf '\\n${EXIT_MARKER}timeout\\n'; kill -9 "$command_pid"; } &
+      sleep "$timeout_sec" &
       timer_pid=$!
-      wait "$command_pid"
-      printf '\\n${EXIT_MARKER}%s\\n' "$?"
-      kill -9 "$timer_pid"
+      { ("$@"); printf '\\n${EXIT_MARKER}%s\\n' "$?"; kill -9 "$timer_pid"; } &
+      command_pid=$!
+      wait "$timer_pid" || exit
+      printf '\\n${EXIT_MARKER}timeout\\n'
+      kill_tree "$command_pid" 2>/dev/null
     } 2>&1 &
   } | while IFS= read -r line; do
     [ -z "$line" ] || printf '%s %s\\n' "$name" "$line"

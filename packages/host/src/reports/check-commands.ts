@@ -89,6 +89,7 @@ check_ping() {
   program=ping
   case $1 in *:*) ! command -v ping6 >/dev/null || program=ping6 ;; esac
   run_section ping ${PING_TIMEOUT_SEC} "$program" -n -c ${PING_COUNT} -- "$1" | awk '
+    $2 == "PING" { next }
     match($0, /time[=<][0-9.]+/) && !/DUP!/ {
       ms = substr($0, RSTART + 5, RLENGTH - 5) + 0
       if (count++ == 0 || ms < fastest) fastest = ms

@@ -15,6 +15,7 @@ const RESULT_LINE =
   /^(\S+) ([0-9a-f]{16}) (\d{1,3}) (\d{1,3}) (\d{1,5}(?:\.\d{1,9})?) (none|ok|missing|forbidden)$/;
 /** The exit codes for an option or a feature that this curl lacks, and for its own files and memory. */
 const LOCAL_FAILURE_EXIT_CODES = [2, 4, 27, 48, 77];
+const REDIRECT_STATUSES = [301, 302, 303, 307, 308];
 
 /** The last attempt of an http, tcp or ping check. */
 export interface ScriptCheckResult {
@@ -88,6 +89,10 @@ function evaluateHttpResult(config: ScriptCheckConfig, result: ScriptCheckResult
   const { expectedStatuses, latencyThresholdMs } = config;
   if (!expectedStatuses.some(({ min, max }) => status >= min && status <= max)) {
     return buildDownReport(statusText, `${statusText}, expected ${formatExpectedStatuses(expectedStatuses)}`);
+  }
+  if (config.skipsRedirects && REDIRECT_STATUSES.includes(status)) {
+    const advice = 'A server follows no redirect with credentials, headers or a body. Enter the final URL';
+    return buildUnknownReport(null, 'Redirected', `${statusText}. ${advice}`);
   }
   if (keyword === 'missing') return buildDownReport('No keyword', 'The keyword is not in the response');
   if (keyword === 'forbidden')

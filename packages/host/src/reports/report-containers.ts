@@ -12,6 +12,7 @@ import { getSectionText, type Sections } from '../diagnostics/sections';
 const SHORT_ID_LENGTH = 12;
 
 export interface ReportedContainer extends Pick<Container, 'id' | 'name' | 'state' | 'health' | 'exitCode'> {
+  runtime: ContainerRuntime;
   /** The runtime's text without the health suffix: "Up 12 days". */
   statusText: string;
   /** The restarts by its restart policy. Null when the runtime did not say. */
@@ -26,8 +27,8 @@ export interface RuntimeProblem {
 
 export interface ContainerListing {
   containers: ReportedContainer[];
-  /** False when no runtime printed a list. */
-  hasList: boolean;
+  /** The runtimes that printed a list. */
+  listedRuntimes: ContainerRuntime[];
   /** Of the installed runtimes that printed no list. */
   problems: RuntimeProblem[];
 }
@@ -44,7 +45,9 @@ const STATE_PATTERNS: [RegExp, ContainerState][] = [
   [/^Dead/i, 'dead'],
 ];
 
-function parseContainers(listText: string, restartsText: string): ReportedContainer[] {
+function parseContainers(sections: Sections, runtime: ContainerRuntime): ReportedContainer[] {
+  const listText = getSectionText(sections, runtime);
+  const restartsText = getSectionText(sections, `${runtime}Restarts`);
   const restartCounts = new Map(
     [...restartsText.matchAll(/^([0-9a-f]{12})[0-9a-f]* (\d{1,9})$/gm)].map(([, id, count]) => [
       id,
@@ -60,6 +63,7 @@ function parseContainers(listText: string, restartsText: string): ReportedContai
     const exitCodeText = /^Exited \((-?\d+)\)/.exec(status)?.[1];
     return {
       id,
+      runtime,
       // A legacy link adds names such as "web/db".
       name: names.split(',').find((name) => !name.includes('/')) ?? names,
       state,
@@ -75,7 +79,7 @@ export function parseContainerListing(sections: Sections): ContainerListing {
   // A Docker client can be Podman, or use its socket. Both then list the same containers.
   const containersById = new Map<string, ReportedContainer>();
   const problems: RuntimeProblem[] = [];
-  let hasList = false;
+  const listedRuntimes: ContainerRuntime[] = [];
   for (const runtime of CONTAINER_RUNTIMES) {
     const section = sections.get(runtime);
     if (section === undefined) continue;
@@ -85,10 +89,8 @@ export function parseContainerListing(sections: Sections): ContainerListing {
       if (failure !== 'not_installed') problems.push({ runtime, failure });
       continue;
     }
-    hasList = true;
-    for (const container of parseContainers(text, getSectionText(sections, `${runtime}Restarts`))) {
-      containersById.set(container.id, container);
-    }
+    listedRuntimes.push(runtime);
+    for (const container of parseContainers(sections, runtime)) containersById.set(container.id, container);
   }
-  return { containers: [...containersById.values()], hasList, problems };
+  return { containers: [...containersById.values()], listedRuntimes, problems };
 }

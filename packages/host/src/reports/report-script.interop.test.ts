@@ -10,10 +10,11 @@ import {
   SHELL_NAMES,
   type ShellName,
 } from '@uptime/test/support/ssh/script-sandbox';
+import { waitUntil } from '@uptime/test/support/relay/wait-until';
 import { stopAfterTest } from '@uptime/test/support/ssh/test-client';
 
 import { parseServerReport, type ServerReport } from './parse-report';
-import { buildReportScript } from './report-script';
+import { buildReportScript, REDACTION_FUNCTION } from './report-script';
 import type { ScriptCheck } from './script-checks';
 
 const DF_SCRIPT = `shift
@@ -86,6 +87,58 @@ it('sends no target address, secret or response body', async () => {
   await server.sendReport();
 
   expect(server.receiver.requests[0]?.body).not.toMatch(/private|127\.0\.0\.1/);
+});
+
+it('sends no address of a remote disk or of a container runtime', async () => {
+  const server = await installScript();
+  server.replaceProgram('mount', 'echo "private:/a on /a type nfs (rw,addr=private)"');
+  server.replaceProgram('df', 'echo "private:/a 9 3 6 33% /a"; echo "//ops@private/b 9 3 6 33% /b"');
+  server.replaceProgram('docker', 'echo Cannot connect to the Docker daemon at tcp://private:2375; exit 1');
+
+  await server.sendReport();
+
+  expect(server.receiver.requests[0]?.body).not.toContain('private');
+});
+
+it.each(SHELL_NAMES)('sends no description of a failed unit under %s', async (shellName) => {
+  const line = 'failedUnits run-u7.service loaded failed failed /bin/backup --password private';
+
+  const { stdout } = await createScriptSandbox(shellName).runCommand(
+    `${REDACTION_FUNCTION}\nredact_sections`,
+    {
+      stdin: `${line}\n`,
+    },
+  );
+
+  expect(stdout).toBe('failedUnits run-u7.service loaded failed failed\n');
+});
+
+describe.each(SHELL_NAMES)('under %s, no process is left', (shellName) => {
+  /** Every process of the script has the sandbox as its working directory. */
+  function listProcesses(homeDirectory: string): string {
+    return spawnSync('sh', ['-c', 'find /proc/[0-9]*/cwd -maxdepth 0 -lname "$0"', homeDirectory], {
+      encoding: 'utf8',
+    }).stdout;
+  }
+
+  it('after a run', async () => {
+    const server = await installScript(shellName);
+    // A timer would otherwise end by itself.
+    server.replaceProgram('sleep', '[ "$1" -lt 5 ] || set 600; exec /bin/sleep "$1"');
+
+    await server.sendReport();
+
+    await expect(waitUntil(() => listProcesses(server.homeDirectory) === '')).resolves.toBeUndefined();
+  });
+
+  it('after a command’s child has hung', async () => {
+    const server = await installScript(shellName);
+    server.replaceProgram('ps', '/bin/sleep 600; exit');
+
+    await server.sendReport();
+
+    await expect(waitUntil(() => listProcesses(server.homeDirectory) === '')).resolves.toBeUndefined();
+  });
 });
 
 it('repeats a failed check in the same run', async () => {

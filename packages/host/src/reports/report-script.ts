@@ -50,6 +50,18 @@ print_containers() {
   [ -z "$ids" ] || run_section "$1Restarts" ${COMMAND_TIMEOUT_SEC} "$1" inspect --format '{{.Id}} {{.RestartCount}}' $ids
 }`;
 
+export const REDACTION_FUNCTION = `# Removes what the relay must not learn: the addresses of remote disks and container runtimes, and the
+# descriptions of units, which can be command lines.
+redact_sections() {
+  awk '$1 ~ /^(disks|inodes)$/ && $2 ~ /^(\\/\\/|[^\\/]*:.)/ {
+      if (!($2 in numbers)) numbers[$2] = ++count
+      $0 = $1 " remote" numbers[$2] substr($0, length($1 $2) + 2)
+    }
+    $1 ~ /^(docker|podman)/ { gsub(/[a-z]+:\\/\\/[^ ]*/, "") }
+    $1 == "failedUnits" && match($0, / failed +[a-z-]+/) { $0 = substr($0, 1, RSTART + RLENGTH - 1) }
+    { print }'
+}`;
+
 const RUN_FUNCTIONS = `# The lock is a symbolic link to "PID:TIME", which needs no disk block. It is void once that process
 # has ended. A disk that cannot hold the link does not stop the report.
 acquire_lock() {
@@ -90,7 +102,7 @@ print_report() {
     print_containers podman &
     start_checks
     wait
-  } </dev/null 2>/dev/null | group_sections && printf '\\n${END_MARKER}\\n'
+  } </dev/null 2>/dev/null | redact_sections | group_sections && printf '\\n${END_MARKER}\\n'
 }
 
 trigger=manual
@@ -140,6 +152,8 @@ ${READING_FUNCTIONS}
 ${CONTAINER_FUNCTIONS}
 
 ${CHECK_FUNCTIONS}
+
+${REDACTION_FUNCTION}
 
 ${RUN_FUNCTIONS}
 `;

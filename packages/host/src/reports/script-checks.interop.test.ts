@@ -108,6 +108,7 @@ it.each([
   ['echo 3 packets transmitted, 0 received; exit 1', 'down: No reply to 3 pings'],
   ['echo ping: nas: Name or service not known; exit 2', 'down: The server could not resolve the name'],
   ['echo ping: socket: Operation not permitted; exit 2', 'unknown: This user may not run ping on the server'],
+  ['echo PING resolver.lan: 56 data bytes; exit 1', 'down: No reply to 3 pings'],
   ['exit 127', 'unknown: ping is not installed on the server'],
 ])('reports a ping that runs "%s" as "%s"', async (script, expected) => {
   const sandbox = createScriptSandbox();
@@ -162,6 +163,14 @@ describe('an HTTP check', () => {
     await describeCheck(createScriptSandbox(), { config: buildHttpConfig({ url: target.url }), httpSecrets });
 
     expect(other.requests).toEqual([]);
+  });
+
+  it('is unknown at a redirect that it may not follow with its secrets', async () => {
+    const target = await stopAfterTest(startHttpServer({ handler: requireCookie }));
+    const httpSecrets = { credentials: null, headers: [{ name: 'X-Api-Key', value: 'secret' }] };
+    const config = buildHttpConfig({ url: target.url });
+
+    expect(await describeCheck(createScriptSandbox(), { config, httpSecrets })).toMatch(/^unknown: HTTP 302/);
   });
 
   it('puts no secret in the arguments of curl', async () => {

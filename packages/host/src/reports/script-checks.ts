@@ -46,6 +46,11 @@ function shouldFollowRedirects({ followsRedirects = true, expectedStatuses }: Ht
   return followsRedirects && !expectedStatuses.every(({ min, max }) => min >= 300 && max <= 399);
 }
 
+/** curl would send custom headers and the body on to another origin. */
+function skipsRedirects({ config, httpSecrets }: ScriptCheck): boolean {
+  return config.type === 'http' && shouldFollowRedirects(config) && httpSecrets !== null;
+}
+
 function listMethodOptions({ method }: HttpConfig, body: string | undefined): string[] {
   if (method === 'HEAD') return ['head'];
   const hasBody = body !== undefined || method === 'POST';
@@ -69,10 +74,10 @@ function listSecretOptions({ credentials, headers, body }: HttpSecrets): string[
   ];
 }
 
-function listCurlOptions(config: HttpConfig, { httpSecrets, publicKeyPin }: ScriptCheck): string[] {
-  // curl would send custom headers and the body on to another origin.
-  const followsRedirects = shouldFollowRedirects(config) && httpSecrets === null;
-  const pin = config.pinnedFingerprint === null ? null : publicKeyPin;
+function listCurlOptions(config: HttpConfig, check: ScriptCheck): string[] {
+  const { httpSecrets } = check;
+  const followsRedirects = shouldFollowRedirects(config) && !skipsRedirects(check);
+  const pin = config.pinnedFingerprint === null ? null : check.publicKeyPin;
   return [
     formatCurlOption('url', config.url),
     formatCurlOption('user-agent', USER_AGENT),
@@ -150,6 +155,7 @@ export function buildScriptCheckConfig(serverId: string, check: ScriptCheck): Sc
     targetRevision: computeRevision([serverId, id, getTarget(check)]),
     latencyThresholdMs: config.latencyThresholdMs,
     expectedStatuses: config.type === 'http' ? config.expectedStatuses : [],
+    skipsRedirects: skipsRedirects(check),
   };
 }
 
@@ -157,7 +163,6 @@ export function buildScriptCheckConfig(serverId: string, check: ScriptCheck): Sc
 export function listUnsupportedOptions(config: ScriptCheck['config']): string[] {
   if (config.type !== 'http') return [];
   const options: [boolean, string][] = [
-    [Boolean(config.jsonConditions?.length), 'JSON conditions'],
     [
       config.url.startsWith('https:') && config.certificateWarningDays !== null,
       'The certificate expiry warning',

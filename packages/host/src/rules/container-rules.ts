@@ -4,10 +4,16 @@ import { formatCount } from '@uptime/core/text';
 
 import { RUNTIME_NAMES } from '../containers/container';
 import type { ContainerListing, ReportedContainer, RuntimeProblem } from '../reports/report-containers';
-import { buildReadingReport, buildUnknownEvaluation, type Evaluation, type RuleInput } from './evaluation';
+import {
+  buildReadingReport,
+  buildUnknownEvaluation,
+  type Evaluation,
+  type RuleInput,
+  type RuleState,
+} from './evaluation';
 
-export function findSilentRuntime({ problems }: ContainerListing): RuntimeProblem | undefined {
-  return problems.find(({ failure }) => failure === 'timeout' || failure === 'daemon_stopped');
+export function isRuntimeSilent({ failure }: RuntimeProblem): boolean {
+  return failure === 'timeout' || failure === 'daemon_stopped';
 }
 
 function describeProblem({ runtime, failure }: RuntimeProblem): string {
@@ -18,15 +24,18 @@ function describeProblem({ runtime, failure }: RuntimeProblem): string {
 }
 
 /** A manual restart resets the count, and a recreated container starts at 0. */
-function countNewRestarts({ id, restartCount }: ReportedContainer, { state }: RuleInput): number {
-  if (restartCount === null || state.restartCount === undefined) return 0;
-  return Math.max(0, restartCount - (id === state.containerId ? state.restartCount : 0));
+function countNewRestarts(
+  { id, restartCount }: ReportedContainer,
+  { container: previous }: RuleState,
+): number {
+  if (restartCount === null || previous === undefined || previous.restartCount === null) return 0;
+  return Math.max(0, restartCount - (id === previous.id ? previous.restartCount : 0));
 }
 
 function describeContainer(
   container: ReportedContainer,
   newRestartCount: number,
-  isDown: boolean,
+  wasFailing: boolean,
 ): CheckReport {
   const { name, state, health, exitCode, statusText } = container;
   const buildReport = (outcome: CheckReport['outcome'], summary: string, text: string): CheckReport =>
@@ -43,7 +52,8 @@ function describeContainer(
   if (health === 'unhealthy') return buildReport('down', 'Unhealthy', 'is unhealthy');
   if (newRestartCount > 0) {
     // A container in a restart loop runs for a few seconds of each round, which is no recovery.
-    if (isDown && statusText.includes('second')) return buildReport('down', 'Restarting', 'keeps restarting');
+    if (wasFailing && statusText.includes('second'))
+      return buildReport('down', 'Restarting', 'keeps restarting');
     const times = newRestartCount === 1 ? '' : ` ${formatCount(newRestartCount, 'time')}`;
     return buildReport('degraded', 'Restarted', `restarted by itself${times}`);
   }
@@ -53,37 +63,56 @@ function describeContainer(
     : buildReport('up', 'Running', 'is running');
 }
 
-/** With `isRuntimeProxy`, the monitor is down for a runtime that does not answer. Without it, it is unknown. */
-export function evaluateContainer(
+function evaluateListedContainer(container: ReportedContainer, { state, isDown }: RuleInput): Evaluation {
+  const { id, runtime, restartCount } = container;
+  const newRestartCount = countNewRestarts(container, state);
+  const wasFailing = isDown || state.container?.hasRestarted === true;
+  // Without a count, the next report is compared with the last one that had it.
+  const isCountKept = restartCount === null && state.container !== undefined;
+  return {
+    report: describeContainer(container, newRestartCount, wasFailing),
+    isConfirmed: false,
+    state: {
+      container: isCountKept
+        ? state.container
+        : { id, runtime, restartCount, hasRestarted: newRestartCount > 0 },
+    },
+  };
+}
+
+/** Returns the runtimes that may have the container and printed no list. Once seen, a container has one runtime. */
+export function listRuntimeProblems(
   { containerName }: ContainerConfig,
+  { containers, problems }: ContainerListing,
+  { container }: RuleState,
+): RuntimeProblem[] {
+  if (containers.some(({ name }) => name === containerName)) return [];
+  return problems.filter(({ runtime }) => container === undefined || runtime === container.runtime);
+}
+
+/** With `runtimeProxy`, the monitor is down for a silent runtime. Without it, it is unknown. */
+export function evaluateContainer(
+  config: ContainerConfig,
   listing: ContainerListing,
   input: RuleInput,
-  isRuntimeProxy: boolean,
+  runtimeProxy: RuleState['runtimeProxy'],
 ): Evaluation {
-  const { containerId, restartCount } = input.state;
-  const state = { containerId, restartCount };
+  const { containerName } = config;
   const namesakes = listing.containers.filter(({ name }) => name === containerName);
   const container = namesakes.find((namesake) => namesake.state === 'running') ?? namesakes[0];
-  if (container !== undefined) {
-    return {
-      report: describeContainer(container, countNewRestarts(container, input), input.isDown),
-      isConfirmed: false,
-      state:
-        container.restartCount === null
-          ? state
-          : { containerId: container.id, restartCount: container.restartCount },
-    };
-  }
+  if (container !== undefined) return evaluateListedContainer(container, input);
 
-  const silentRuntime = findSilentRuntime(listing);
-  if (silentRuntime !== undefined && isRuntimeProxy) {
+  const state = { container: input.state.container };
+  const problems = listRuntimeProblems(config, listing, state);
+  const silentRuntime = problems.find(isRuntimeSilent);
+  if (silentRuntime !== undefined && runtimeProxy !== undefined) {
     const summary = `${RUNTIME_NAMES[silentRuntime.runtime]} down`;
     const report = buildReadingReport('down', summary, describeProblem(silentRuntime));
-    return { report, isConfirmed: false, state: { ...state, isRuntimeProxy } };
+    return { report, isConfirmed: false, state: { ...state, runtimeProxy } };
   }
-  const problem = silentRuntime ?? listing.problems[0];
+  const problem = silentRuntime ?? problems[0];
   if (problem !== undefined) return buildUnknownEvaluation('No reading', describeProblem(problem), state);
-  if (!listing.hasList) {
+  if (listing.listedRuntimes.length === 0) {
     return buildUnknownEvaluation('No reading', 'Docker or Podman was not found on the server', state);
   }
   const report = buildReadingReport('down', 'Missing', `No container is named ${containerName}`);

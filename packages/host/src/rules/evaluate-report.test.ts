@@ -182,10 +182,48 @@ describe('a container', () => {
     expect(listOutcomes(CONTAINER, reports)).toBe('down down');
   });
 
+  it('is down in a restart loop in which every report finds it running', () => {
+    const reports = [0, 4, 8].map((restartCount) => withContainer('Up 6 seconds', { restartCount }));
+
+    expect(listOutcomes(CONTAINER, reports)).toBe('up degraded down');
+  });
+
+  it('stays up when a reboot resets its restart count', () => {
+    const reports = [5, 0].map((restartCount) => withContainer('Up 20 seconds', { restartCount }));
+
+    expect(listOutcomes(CONTAINER, reports)).toBe('up up');
+  });
+
+  it.each(['permission denied while trying to connect', 'Cannot connect to the Docker daemon'])(
+    'is missing from Podman although Docker says "%s"',
+    (message) => {
+      const docker = [message, '@@exit 1'];
+      const reports = [[`${'a'.repeat(12)}|db|Up 2 days`], []].map((podman) => ({
+        sections: { docker, podman },
+      }));
+
+      expect(evaluateSeries(CONTAINER, reports)[1]?.report.detail).toBe('No container is named db');
+    },
+  );
+
   it.each<[string, Partial<ServerMonitor>[], string[]]>([
     ['the one that alerts most surely', [{}, { alertPriority: 2 }, {}], ['unknown', 'down', 'unknown']],
     ['one that is not down already', [{ isDown: true }, {}], ['unknown', 'down']],
-    ['the same one as before', [{}, { isDown: true, state: { isRuntimeProxy: true } }], ['unknown', 'down']],
+    [
+      'the one that has alerted, although it is muted now',
+      [{ alertPriority: 2 }, { isDown: true, state: { runtimeProxy: 'alerting' } }],
+      ['unknown', 'down'],
+    ],
+    [
+      'the same one as before while all are muted',
+      [{}, { isDown: true, state: { runtimeProxy: 'muted' } }],
+      ['unknown', 'down'],
+    ],
+    [
+      'one that can alert instead of one that never could',
+      [{ alertPriority: 1 }, { isDown: true, state: { runtimeProxy: 'muted' } }],
+      ['down', 'unknown'],
+    ],
   ])('is down for a stopped runtime only once: %s', (_name, overrides, expected) => {
     const monitors = overrides.map((override) => buildMonitor(CONTAINER, override));
 

@@ -3,15 +3,18 @@ import type { ScriptCheckConfig, ServerSource } from '@uptime/core/relay/server-
 import { evaluateCheckResult } from '../reports/check-results';
 import type { ServerReport } from '../reports/parse-report';
 import { encodeCheckId } from '../reports/report-format';
-import { evaluateContainer, findSilentRuntime } from './container-rules';
-import { type Evaluation, OUTDATED_REPORT, type RuleInput } from './evaluation';
+import { evaluateContainer, isRuntimeSilent, listRuntimeProblems } from './container-rules';
+import { type Evaluation, OUTDATED_REPORT, type RuleInput, type RuleState } from './evaluation';
 import { evaluateService } from './service-rules';
 import { evaluateDisk, evaluateMemory } from './usage-rules';
+
+/** Services are still starting for this long after a boot, so a second report must confirm any failure. */
+const BOOT_DURATION_SEC = 120;
 
 export interface ServerMonitor extends Omit<RuleInput, 'now'> {
   id: string;
   config: ServerSource['config'];
-  /** How surely its alert reaches the user. Of the monitors of a silent runtime, the highest goes down. */
+  /** How surely its alert reaches the user: 0 when it cannot alert. The highest goes down for a silent runtime. */
   alertPriority: number;
 }
 
@@ -26,24 +29,33 @@ function evaluateScriptCheck(id: string, config: ScriptCheckConfig, report: Serv
 }
 
 /**
- * Chooses the one monitor that is down for a silent runtime. Once chosen it stays, and one that is down for another
- * reason comes last, because it would not alert again.
+ * Chooses the one monitor that is down for a silent runtime. One that could alert stays, so that muting it silences
+ * the runtime. One that is down for another reason comes last, because it would not alert again.
  */
 function findRuntimeProxy(
   monitors: readonly ServerMonitor[],
-  report: ServerReport,
+  { containerListing }: ServerReport,
 ): ServerMonitor | undefined {
-  const { containerListing } = report;
-  if (findSilentRuntime(containerListing) === undefined) return undefined;
-  const listedNames = new Set(containerListing.containers.map(({ name }) => name));
-  return monitors
-    .filter(({ config }) => config.type === 'container' && !listedNames.has(config.containerName))
-    .sort(
-      (first, second) =>
-        Number(second.state.isRuntimeProxy ?? false) - Number(first.state.isRuntimeProxy ?? false) ||
-        Number(first.isDown) - Number(second.isDown) ||
-        second.alertPriority - first.alertPriority,
-    )[0];
+  const candidates = monitors
+    .filter(
+      ({ config, state }) =>
+        config.type === 'container' &&
+        listRuntimeProblems(config, containerListing, state).some(isRuntimeSilent),
+    )
+    .sort((first, second) => second.alertPriority - first.alertPriority);
+  return (
+    candidates.find(({ state }) => state.runtimeProxy === 'alerting') ??
+    candidates.find(
+      ({ state, isDown, alertPriority }) => alertPriority > 0 && (state.runtimeProxy || !isDown),
+    ) ??
+    candidates.find(({ state }) => state.runtimeProxy === 'muted') ??
+    candidates.find(({ isDown }) => !isDown) ??
+    candidates[0]
+  );
+}
+
+function getProxyState({ state, alertPriority }: ServerMonitor): RuleState['runtimeProxy'] {
+  return state.runtimeProxy === 'alerting' || alertPriority > 0 ? 'alerting' : 'muted';
 }
 
 /** Returns each of a server's unpaused `monitors` with what `report` says about it. */
@@ -62,8 +74,10 @@ export function evaluateReport<Monitor extends ServerMonitor>(
         return evaluateDisk(config, report, input);
       case 'memory':
         return evaluateMemory(config, report.diagnostics.memory, input);
-      case 'container':
-        return evaluateContainer(config, report.containerListing, input, monitor === runtimeProxy);
+      case 'container': {
+        const proxyState = monitor === runtimeProxy ? getProxyState(monitor) : undefined;
+        return evaluateContainer(config, report.containerListing, input, proxyState);
+      }
       case 'service':
         return evaluateService(config, report, input);
       case 'http':
@@ -73,5 +87,9 @@ export function evaluateReport<Monitor extends ServerMonitor>(
     }
   }
 
-  return monitors.map((monitor) => ({ monitor, evaluation: evaluateMonitor(monitor) }));
+  const isBooting = (report.diagnostics.uptimeSec ?? Infinity) < BOOT_DURATION_SEC;
+  return monitors.map((monitor) => {
+    const evaluation = evaluateMonitor(monitor);
+    return { monitor, evaluation: isBooting ? { ...evaluation, isConfirmed: false } : evaluation };
+  });
 }

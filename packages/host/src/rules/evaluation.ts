@@ -1,15 +1,17 @@
 import { buildUnknownReport, type CheckReport, type Outcome } from '@uptime/core/monitors/check-result';
 
+import type { ReportedContainer } from '../reports/report-containers';
+
 /** What a monitor's rule remembers from one report to the next. Each type uses its own fields. */
 export interface RuleState {
   /** The threshold that a disk exceeded, until it has recovered. */
   exceededPercent?: number;
   /** Since when memory has been above its threshold in every report. */
   exceededSince?: number;
-  containerId?: string;
-  restartCount?: number;
-  /** True for the one container monitor that is down for a runtime that does not answer. */
-  isRuntimeProxy?: boolean;
+  /** The container as the last report that listed it described it. */
+  container?: Pick<ReportedContainer, 'id' | 'runtime' | 'restartCount'> & { hasRestarted: boolean };
+  /** Set for the one container monitor that is down for a silent runtime. `muted` until it could alert. */
+  runtimeProxy?: 'alerting' | 'muted';
   /** The units that have failed since none had. */
   failedUnits?: string[];
 }

@@ -1,3 +1,4 @@
+import { findServerProblem } from '@uptime/checks/location-support';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { findReportMonitor, listServerChecks } from '@uptime/core/monitors/server-monitors';
 import { formatReportPath } from '@uptime/core/relay/server-reports';
@@ -27,13 +28,16 @@ const getScriptCache = defineRuntimeState(
   () => new Map<string, { inputJson: string; script: DesiredScript }>(),
 );
 
-/** Returns null for a type that is no check of a script, for a missing secret, and for text that a shell cannot hold. */
+/**
+ * Returns null for a type that is no check of a script, for a condition that it would skip, for a missing secret, and
+ * for text that a shell cannot hold.
+ */
 export function buildScriptCheck(
   id: string,
   { config, httpSecrets }: UnmaskedTarget<Monitor['config']>,
 ): ScriptCheck | null {
   if (config.type === 'tcp' || config.type === 'ping') return { id, config, httpSecrets: null };
-  if (config.type !== 'http' || isUrlMasked(config.url)) return null;
+  if (config.type !== 'http' || isUrlMasked(config.url) || findServerProblem(config) !== null) return null;
   if (config.hasSecrets && httpSecrets === null) return null;
   const check = { id, config, httpSecrets, publicKeyPin: config.publicKeyPin };
   try {
