@@ -36,7 +36,7 @@ export function RelayRow({ publicCount, fittingCount, isOn, onChange }: RelayRow
       title="Check from the relay"
       subtitle={
         fittingCount === publicCount
-          ? `Shares ${targetText}`
+          ? `Around the clock · shares ${targetText}`
           : `Shares ${fittingCount} of ${targetText}. It has no room for more.`
       }
       leading={<Icon icon={Cloud} />}

@@ -137,7 +137,6 @@ export function PreviewStep({ preview, importAction }: PreviewStepProps): ReactN
             <PreviewSummary preview={preview} remainingCount={remainingCount} />
             {(publicCount > 0 || containerCount > 0 || movesToPhone) && (
               <RowCard>
-                {movesToPhone && <PhoneChecksRow format={preview.format} phoneItems={phoneItems} />}
                 {publicCount > 0 && (
                   <RelayRow
                     publicCount={publicCount}
@@ -146,6 +145,7 @@ export function PreviewStep({ preview, importAction }: PreviewStepProps): ReactN
                     onChange={setUsesRelay}
                   />
                 )}
+                {movesToPhone && <PhoneChecksRow format={preview.format} phoneItems={phoneItems} />}
                 {containerCount > 0 && (
                   <ContainerServerRow
                     containerCount={containerCount}
