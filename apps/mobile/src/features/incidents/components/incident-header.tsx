@@ -54,9 +54,7 @@ export function IncidentHeader({
         )}
       </View>
       <View style={styles.texts}>
-        <AppText variant="heading" numberOfLines={4}>
-          {title}
-        </AppText>
+        <AppText variant="heading">{title}</AppText>
         <AppText variant="caption" color="onSurfaceVariant">
           {joinTextParts([subtitle, describeUnobservedTime(unobservedMs) ?? ''], '\n')}
         </AppText>
