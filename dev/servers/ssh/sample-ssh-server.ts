@@ -69,9 +69,9 @@ interface SampleMachine {
   ready: Promise<void>;
 }
 
-/** Reverses `quoteShellWord` for the word that follows `prefix` at the start of a line. */
+/** Reverses `quoteShellWord` for the word that follows `prefix` at the start of a line or of a subshell. */
 function readQuotedWord(text: string, prefix: string): string {
-  const quotedText = new RegExp(`^${prefix} '((?:[^']|'\\\\'')*)' `, 'm').exec(text)?.[1] ?? '';
+  const quotedText = new RegExp(`^(?:\\( )?${prefix} '((?:[^']|'\\\\'')*)' `, 'm').exec(text)?.[1] ?? '';
   return quotedText.replaceAll(`'\\''`, `'`);
 }
 

@@ -1,5 +1,5 @@
 import type { Server } from '@uptime/core/servers/server';
-import type { UserCommandResult } from '@uptime/host/run-user-command';
+import type { UserCommandResult } from '@uptime/host/commands/run-user-command';
 import CircleAlert from 'lucide-react-native/icons/circle-alert';
 import Play from 'lucide-react-native/icons/play';
 import { type ReactNode, useMemo } from 'react';

@@ -1,5 +1,5 @@
 import { UserFacingError } from '@uptime/core/user-error';
-import { runUserCommand } from '@uptime/host/run-user-command';
+import { runUserCommand } from '@uptime/host/commands/run-user-command';
 import { useRef, useState } from 'react';
 
 import { useServices } from '../../../services/services-context';

@@ -22,6 +22,7 @@ import { monitorFormSchema } from '../../monitors/actions/form-schema';
 import { createFormValues } from '../../monitors/actions/form-values';
 import { createMonitors } from '../../monitors/actions/save-monitor';
 import { commitLoginChange, prepareUnverifiedSave } from '../../servers/actions/save-server';
+import { saveCommand } from '../../servers/actions/saved-commands';
 
 // The crash reporter's module imports these, which need native code.
 jest.mock('@sentry/react-native', () => ({}));
@@ -81,6 +82,11 @@ async function storeServerSecrets(): Promise<void> {
     secret: KEYCHAIN_MARKER,
   });
   await commitLoginChange(services, change);
+  await saveCommand(
+    services,
+    { id: 'ping', name: 'Ping', serverId: null, createdAt: 1 },
+    `redis-cli -a ${KEYCHAIN_MARKER}`,
+  );
   for (const { id } of await queryServers(services.database).fetch()) {
     await seedSecrets(services, [{ kind: 'sshPassword', ownerId: id, value: KEYCHAIN_MARKER }]);
   }

@@ -1,9 +1,9 @@
 import { MINUTE_MS } from '@uptime/core/time';
 import { UserFacingError } from '@uptime/core/user-error';
 
-import { EXIT_MARKER } from './diagnostics/sections';
-import { formatFailureOutput } from './failure-output';
-import { type CommandRunner, quoteShellWord, runScript } from './run-script';
+import { EXIT_MARKER } from '../diagnostics/sections';
+import { formatFailureOutput } from '../failure-output';
+import { type CommandRunner, quoteShellWord, runScript } from '../run-script';
 
 const TIMEOUT_MS = 10 * MINUTE_MS;
 const MAX_OUTPUT_BYTES = 16_384;
