@@ -15,10 +15,11 @@ RUN npm ci --omit=dev --workspace @uptime/relay && npm cache clean --force
 
 COPY packages packages
 COPY apps/relay apps/relay
+RUN npm run build --workspace @uptime/relay
 
 USER node
 WORKDIR /app/apps/relay
 EXPOSE 8080
 HEALTHCHECK CMD ["node", "-e", "fetch(`http://127.0.0.1:${process.env.PORT}/health`).then(({ ok }) => process.exit(ok ? 0 : 1))"]
 # The command of `npm start`, without a resident npm process.
-CMD ["node", "--max-semi-space-size=4", "--max-old-space-size=256", "--require", "tsx/cjs", "src/main.ts"]
+CMD ["node", "--max-semi-space-size=4", "--max-old-space-size=256", "dist/main.js"]

@@ -1,8 +1,13 @@
-import { spawn } from 'node:child_process';
+import { exec, spawn } from 'node:child_process';
+import { randomUUID } from 'node:crypto';
 import { once } from 'node:events';
+import { rm } from 'node:fs/promises';
 import path from 'node:path';
+import { promisify } from 'node:util';
 
 import relayPackage from '@uptime/relay/package.json';
+
+const RELAY_DIRECTORY = path.join(__dirname, '../../apps/relay');
 
 export interface ServerProcess {
   url: string;
@@ -47,13 +52,26 @@ export async function startServerProcess(
   };
 }
 
-/** Runs the command of `npm start -w @uptime/relay`. */
+/** Runs the commands of `npm start -w @uptime/relay` on `entryPath`, with a bundle of its own. */
+async function startRelayBundle(
+  entryPath: string,
+  environment: Record<string, string>,
+  nodeFlags = '',
+): Promise<ServerProcess> {
+  const bundlePath = `dist/${randomUUID()}.js`;
+  const { build, start } = relayPackage.scripts;
+  const buildCommand = build.replace('src/main.ts', entryPath).replace('dist/main.js', bundlePath);
+  await promisify(exec)(`npx ${buildCommand}`, { cwd: RELAY_DIRECTORY });
+  try {
+    const startCommand = start.replace('dist/main.js', `${nodeFlags} ${bundlePath}`);
+    return await startServerProcess(startCommand, RELAY_DIRECTORY, environment);
+  } finally {
+    await rm(path.join(RELAY_DIRECTORY, bundlePath));
+  }
+}
+
 export function startRelayProcess(environment: Record<string, string>): Promise<ServerProcess> {
-  return startServerProcess(
-    relayPackage.scripts.start,
-    path.join(__dirname, '../../apps/relay'),
-    environment,
-  );
+  return startRelayBundle('src/main.ts', environment);
 }
 
 /** Like `startRelayProcess`, with the network of `createSampleNetwork`. `nodeFlags` go before the script. */
@@ -61,6 +79,5 @@ export function startSampleRelayProcess(
   environment: Record<string, string>,
   nodeFlags = '',
 ): Promise<ServerProcess> {
-  const command = relayPackage.scripts.start.replace('src/main.ts', `${nodeFlags} sample-relay-main.ts`);
-  return startServerProcess(command, __dirname, environment);
+  return startRelayBundle('../../dev/relay/sample-relay-main.ts', environment, nodeFlags);
 }
