@@ -43,19 +43,26 @@ export interface Table<T extends Row> extends TableDefinition {
 
 export type RawValues = Record<string, string | number | boolean | null>;
 
+// Storing one result encodes and decodes four rows.
+const columnLists = new WeakMap<object, [name: string, column: Column][]>();
+
+function listColumns(columns: TableDefinition['columns']): [name: string, column: Column][] {
+  const columnList = columnLists.get(columns) ?? Object.entries(columns);
+  columnLists.set(columns, columnList);
+  return columnList;
+}
+
 function encodeValue({ type }: Column, value: unknown): unknown {
   if (type === 'json') return JSON.stringify(value);
   // On a phone, WatermelonDB parses each batch with simdjson, which rejects all of it for one lone surrogate.
   return typeof value === 'string' ? value.replace(LONE_SURROGATE_PATTERN, '\uFFFD') : value;
 }
 
-export function encodeRow(table: TableDefinition, row: Row): RawValues {
-  const fields: Record<string, unknown> = { ...row };
-  const entries = Object.entries(table.columns).map(([name, column]) => [
-    name,
-    encodeValue(column, fields[name]),
-  ]);
-  return Object.fromEntries(entries) as RawValues;
+export function encodeRow({ columns }: TableDefinition, row: Row): RawValues {
+  const values: Record<string, unknown> = {};
+  for (const [name, column] of listColumns(columns))
+    values[name] = encodeValue(column, row[name as keyof Row]);
+  return values as RawValues;
 }
 
 function decodeValue({ type }: Column, value: unknown): unknown {
@@ -65,10 +72,9 @@ function decodeValue({ type }: Column, value: unknown): unknown {
 }
 
 export function decodeRow<T extends Row>(table: Table<T>, rawRecord: Row): T {
-  const values: Record<string, unknown> = { ...rawRecord };
   const row: Record<string, unknown> = { id: rawRecord.id };
-  for (const [name, column] of Object.entries<Column>(table.columns))
-    row[name] = decodeValue(column, values[name]);
+  for (const [name, column] of listColumns(table.columns))
+    row[name] = decodeValue(column, rawRecord[name as keyof Row]);
   return row as T;
 }
 

@@ -46,10 +46,12 @@ async function findRecords(database: Database, changes: readonly Change[]): Prom
 function prepareChange(database: Database, { tableName, id, values, record }: RecordChange): Model | null {
   if (values === null) return record?.prepareDestroyPermanently() ?? null;
   if (record === undefined) return database.get(tableName).prepareCreateFromDirtyRaw({ ...values, id });
-  const changedEntries = Object.entries(values).filter(([name, value]) => record._getRaw(name) !== value);
-  if (changedEntries.length === 0) return null;
+  const changedNames = Object.keys(values).filter((name) => record._getRaw(name) !== values[name]);
+  if (changedNames.length === 0) return null;
   invalidateDecodedRow(record);
-  return record.prepareUpdate(() => changedEntries.forEach(([name, value]) => record._setRaw(name, value)));
+  return record.prepareUpdate(() =>
+    changedNames.forEach((name) => record._setRaw(name, values[name] ?? null)),
+  );
 }
 
 async function commitRecordChanges(database: Database, changes: readonly Change[]): Promise<void> {
