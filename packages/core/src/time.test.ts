@@ -1,4 +1,4 @@
-import { formatDuration, formatInterval } from './time';
+import { formatDuration, formatInterval, getDeviceTimeZone } from './time';
 
 it.each([
   [-5, '0 s'],
@@ -24,4 +24,11 @@ it.each([
   [86_430, '1 d 30 s'],
 ])('formats an interval of %i s as %s', (intervalSec, expected) => {
   expect(formatInterval(intervalSec)).toBe(expected);
+});
+
+it('gives UTC for a device zone that is not accepted as an option', () => {
+  const options = { ...new Intl.DateTimeFormat().resolvedOptions(), timeZone: 'GMT+02:00' };
+  jest.spyOn(Intl.DateTimeFormat.prototype, 'resolvedOptions').mockReturnValueOnce(options);
+
+  expect(getDeviceTimeZone()).toBe('UTC');
 });

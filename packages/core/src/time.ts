@@ -61,9 +61,10 @@ export function isValidTimeZone(timeZone: string): boolean {
   }
 }
 
-/** Returns an IANA name, such as "Europe/Berlin". */
+/** Returns an IANA name, such as "Europe/Berlin". Hermes can report a zone that it rejects as an option, which gives "UTC". */
 export function getDeviceTimeZone(): string {
-  return new Intl.DateTimeFormat().resolvedOptions().timeZone;
+  const { timeZone } = new Intl.DateTimeFormat().resolvedOptions();
+  return isValidTimeZone(timeZone) ? timeZone : 'UTC';
 }
 
 export function getLaterTime(first: number | null, second: number | null): number | null {
