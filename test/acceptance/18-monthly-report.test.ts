@@ -87,6 +87,28 @@ it('lists an incident in the PDF at its local time', async () => {
   );
 });
 
+it('lists an outage that began in December in January’s PDF', async () => {
+  await shareReportPdf(services, await fetchReport(services, { year: 2027, monthIndex: 0 }, null));
+
+  expect(services.files.sharedPdfs[0]?.html).toContain('<td>31 Dec, 23:30</td><td>1 h</td>');
+});
+
+it('gives the observed time beside an uptime that rests on 28 of 31 days', async () => {
+  await shareReportPdf(services, await fetchReport(services, DECEMBER, null));
+
+  expect(services.files.sharedPdfs[0]?.html).toContain('The uptime rests on 28 d observed.');
+});
+
+it('keeps December’s times in its own zone after a journey', async () => {
+  await reconcileClock(services);
+  services.clock.setTimeZone('Asia/Tokyo');
+  await reconcileClock(services);
+
+  await shareReportPdf(services, await fetchReport(services, DECEMBER, null));
+
+  expect(services.files.sharedPdfs[0]?.html).toContain('<td>9 Dec, 14:00</td>');
+});
+
 describe('two months later', () => {
   beforeEach(async () => {
     for (let dayCount = 0; dayCount < 60; dayCount++) {

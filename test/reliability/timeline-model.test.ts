@@ -1,11 +1,14 @@
 // Compares the stored timeline with a simulation that labels every second and uses none of the app's rules.
 import { getFailedAt } from '@uptime/core/alerting/incident';
+import { getDayRange } from '@uptime/core/history/calendar';
+import { getCoveredMs } from '@uptime/core/history/daily-total';
 import { sumRange } from '@uptime/core/history/timeline';
 import type { Outcome } from '@uptime/core/monitors/check-result';
 import { SECOND_MS } from '@uptime/core/time';
 import { buildCheckResult, buildMonitor } from '@uptime/dev/builders';
 import { createFakeClock } from '@uptime/dev/fakes/clock';
 import { maintenanceWindowsTable } from '@uptime/mobile/src/database/tables/maintenance-windows';
+import { fetchAllMonitorDays } from '@uptime/mobile/src/database/tables/monitor-days';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { storeResult } from '@uptime/mobile/src/engine/checks/check-and-confirm';
 import { reconcileClock } from '@uptime/mobile/src/engine/cycle/reconcile-clock';
@@ -21,10 +24,12 @@ import type { TestServices } from '../support/test-services';
 // Seconds count from 21:00 on 14 January in Kathmandu, whose midnight is at 18:15 UTC.
 const ORIGIN_AT = Date.UTC(2027, 0, 14, 15, 15);
 const FIRST_MIDNIGHT_SEC = 3 * 3600;
+const CALENDAR = [{ firstDay: 0, timeZone: 'Asia/Kathmandu' }];
 const VALIDITY_SEC = 3600;
 const PROPERTY_OPTIONS = { seed: 20, numRuns: 25 };
 
-type Action = Outcome | 'toggle_pause' | 'set_clock_back';
+/** `set_clock_back` is between two successes. `shift_clock` sets it back in any status, and is not simulated. */
+type Action = Outcome | 'toggle_pause' | 'set_clock_back' | 'shift_clock';
 interface Step {
   delaySec: number;
   action: Action;
@@ -79,6 +84,7 @@ function simulate({ steps }: Scenario): Simulation {
       const label = getLabel(action);
       if (SEVERITY_ORDER.indexOf(label) > SEVERITY_ORDER.indexOf(labels[nowSec])) labels[nowSec] = label;
     }
+    if (action === 'shift_clock') throw new Error('simulate does not support the action shift_clock');
     if (action === 'toggle_pause') isPaused = !isPaused;
     else if (isPaused) continue;
     // The clock is set back right after a successful check, and the monitor is checked again at once.
@@ -132,13 +138,19 @@ async function runScenario({ steps, maintenance }: Scenario): Promise<TestServic
     );
   }
 
+  function setClockBack(): Promise<void> {
+    clock.shiftTime(-Math.min(SET_BACK_SEC * SECOND_MS, clock.now() - ORIGIN_AT));
+    return reconcileClock(services);
+  }
+
   for (const { delaySec, action } of steps) {
     clock.advanceTime(delaySec * SECOND_MS);
     const { isPaused } = await fetchMonitor(services);
     if (action === 'toggle_pause') await setMonitorsPaused(services, ['storefront'], !isPaused);
+    else if (action === 'shift_clock') await reconcileClock(services).then(setClockBack);
     else if (!isPaused) await storeOutcome(action === 'set_clock_back' ? 'up' : action);
     if (isPaused || action !== 'set_clock_back') continue;
-    clock.shiftTime(-Math.min(SET_BACK_SEC * SECOND_MS, clock.now() - ORIGIN_AT));
+    await setClockBack();
     await storeOutcome('up');
   }
   return services;
@@ -174,6 +186,7 @@ async function fetchSimulatedDays(services: TestServices): Promise<object[] | un
 }
 
 const SCENARIO_WITH_CLOCK_CHANGES = buildScenario(['toggle_pause', 'set_clock_back'], 8000);
+const SCENARIO_WITH_ANY_CLOCK_CHANGE = buildScenario(['toggle_pause', 'shift_clock', 'shift_clock'], 8000);
 
 it('sums any range as the simulation does', () =>
   fc.assert(
@@ -223,6 +236,24 @@ it('accounts for the paused and the unobserved time of each day', () =>
     PROPERTY_OPTIONS,
   ));
 
+it('counts no second twice when the clock is set back, in any status', () =>
+  fc.assert(
+    fc.asyncProperty(SCENARIO_WITH_ANY_CLOCK_CHANGE, async (scenario) => {
+      const services = await runScenario(scenario);
+
+      const days = (await fetchAllMonitorDays(services.database, 'storefront')).map((row) => ({
+        ...row,
+        maxCoveredMs: Math.max(
+          0,
+          row.countedUntil - Math.max(ORIGIN_AT, getDayRange(CALENDAR, row.day).startAt),
+        ),
+      }));
+
+      expect(days.filter((row) => getCoveredMs(row) > row.maxCoveredMs)).toEqual([]);
+    }),
+    PROPERTY_OPTIONS,
+  ));
+
 it('lists the outages of the simulation in History, during maintenance too', () =>
   fc.assert(
     fc.asyncProperty(buildScenario(['toggle_pause'], 8000), async (scenario) => {
@@ -255,7 +286,7 @@ it('opens one incident for each outage of the simulation, from its first failure
 
 it('gives no outage a negative duration when the clock is set back', () =>
   fc.assert(
-    fc.asyncProperty(SCENARIO_WITH_CLOCK_CHANGES, async (scenario) => {
+    fc.asyncProperty(SCENARIO_WITH_ANY_CLOCK_CHANGE, async (scenario) => {
       const { timeline } = await readMonitorPage(await runScenario(scenario));
 
       const outages = timeline.entries.filter((entry) => entry.kind === 'outage');

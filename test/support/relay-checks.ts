@@ -63,7 +63,7 @@ function routeSampleHost(services: RelayServices): void {
   };
 }
 
-async function fetchNextDueAt({ jobContext }: TestRelay): Promise<number> {
+export async function fetchNextDueAt({ jobContext }: TestRelay): Promise<number> {
   const rows = await jobContext.database.selectFrom('checks').select('dueAt').execute();
   return Math.min(...rows.map(({ dueAt }) => dueAt ?? Infinity));
 }

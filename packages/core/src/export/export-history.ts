@@ -5,6 +5,7 @@ import type { IncidentNote } from '../alerting/incident-note';
 import { createMonitorDay, type MonitorDay } from '../history/daily-total';
 import { createHourlyAggregate, type HourlyAggregate, isValidHourPeriods } from '../history/hourly-aggregate';
 import { resultCauseSchema } from '../monitors/check-result';
+import type { StatusPeriod } from '../monitors/status-period';
 import { DAY_MS, HOUR_MS } from '../time';
 
 const MAX_TIMESTAMP = Date.UTC(9999, 0);
@@ -54,10 +55,22 @@ type DayRow = [
   pausedMs: number,
   latencySumMs: number,
   latencyCount: number,
+  countedUntil: number,
+  uncheckedPeriods: StatusPeriod[],
 ];
 
 const VERSION_1_HOUR_ROW_LENGTH = 6;
-const QUANTITY_COUNT = 8;
+const HOUR_QUANTITY_COUNT = 8;
+const DAY_QUANTITY_COUNT = 9;
+
+const uncheckedPeriodSchema = z
+  .strictObject({
+    status: z.enum(['paused', 'unknown']),
+    startAt: z.number().min(0),
+    endAt: z.number().max(MAX_TIMESTAMP),
+    isMaintenance: z.boolean().optional(),
+  })
+  .refine(({ startAt, endAt }) => startAt < endAt);
 
 function isQuantity(value: unknown): boolean {
   return typeof value === 'number' && value >= 0 && value <= Number.MAX_SAFE_INTEGER;
@@ -70,15 +83,17 @@ function isIndex(value: unknown, unitMs: number): boolean {
 function isHourRow(row: unknown): row is HourRow {
   if (!Array.isArray(row) || !isIndex(row[0], HOUR_MS)) return false;
   if (row.length === VERSION_1_HOUR_ROW_LENGTH) return row.every(isQuantity);
-  if (row.length !== QUANTITY_COUNT + 1 || !row.slice(0, QUANTITY_COUNT).every(isQuantity)) return false;
-  const periods: unknown = row[QUANTITY_COUNT];
+  if (row.length !== HOUR_QUANTITY_COUNT + 1 || !row.slice(0, HOUR_QUANTITY_COUNT).every(isQuantity))
+    return false;
+  const periods: unknown = row[HOUR_QUANTITY_COUNT];
   return periods === null || (typeof periods === 'string' && isValidHourPeriods(periods));
 }
 
 function isDayRow(row: unknown): row is DayRow {
-  return (
-    Array.isArray(row) && row.length === QUANTITY_COUNT && row.every(isQuantity) && isIndex(row[0], DAY_MS)
-  );
+  if (!Array.isArray(row) || row.length !== DAY_QUANTITY_COUNT + 1 || !isIndex(row[0], DAY_MS)) return false;
+  const periods: unknown = row[DAY_QUANTITY_COUNT];
+  if (!row.slice(0, DAY_QUANTITY_COUNT).every(isQuantity) || !Array.isArray(periods)) return false;
+  return periods.every((period) => uncheckedPeriodSchema.safeParse(period).success);
 }
 
 function areAscendingRows(rows: unknown, isRow: (row: unknown) => row is HourRow | DayRow): boolean {
@@ -112,7 +127,18 @@ function encodeHour(hour: HourlyAggregate): HourRow {
 
 function encodeDay(totals: MonitorDay): DayRow {
   const { day, upMs, degradedMs, downMs, maintenanceMs, pausedMs, latencySumMs, latencyCount } = totals;
-  return [day, upMs, degradedMs, downMs, maintenanceMs, pausedMs, latencySumMs, latencyCount];
+  return [
+    day,
+    upMs,
+    degradedMs,
+    downMs,
+    maintenanceMs,
+    pausedMs,
+    latencySumMs,
+    latencyCount,
+    totals.countedUntil,
+    totals.uncheckedPeriods,
+  ];
 }
 
 export function encodeHistory(
@@ -144,9 +170,20 @@ function decodeHour(monitorId: string, row: HourRow): HourlyAggregate {
 }
 
 function decodeDay(monitorId: string, row: DayRow): MonitorDay {
-  const [day, upMs, degradedMs, downMs, maintenanceMs, pausedMs, latencySumMs, latencyCount] = row;
+  const [
+    day,
+    upMs,
+    degradedMs,
+    downMs,
+    maintenanceMs,
+    pausedMs,
+    latencySumMs,
+    latencyCount,
+    countedUntil,
+    uncheckedPeriods,
+  ] = row;
   const totals = { upMs, degradedMs, downMs, maintenanceMs, pausedMs, latencySumMs, latencyCount };
-  return { ...createMonitorDay(monitorId, day), ...totals };
+  return { ...createMonitorDay(monitorId, day), ...totals, countedUntil, uncheckedPeriods };
 }
 
 export function decodeHistory({

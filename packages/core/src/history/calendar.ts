@@ -57,7 +57,7 @@ function findMidnight(day: number, timeZone: string): number {
   return day * DAY_MS + laterStep * OFFSET_STEP_MS;
 }
 
-function getZoneOfDay(calendar: Calendar, day: number): string {
+export function getZoneOfDay(calendar: Calendar, day: number): string {
   return (calendar.filter(({ firstDay }) => firstDay <= day).at(-1) ?? calendar[0])?.timeZone ?? 'UTC';
 }
 

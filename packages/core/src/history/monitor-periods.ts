@@ -1,4 +1,5 @@
 import { getStatusValidUntil, type StatusContext } from '../monitors/display-status';
+import { getEvaluator } from '../monitors/evaluator';
 import {
   getMaintenanceSchedules,
   type MaintenanceWindow,
@@ -7,7 +8,7 @@ import {
 } from '../monitors/maintenance-window';
 import { isMonitorActive, type Monitor } from '../monitors/monitor';
 import { getValidPeriod, type MonitorState } from '../monitors/monitor-state';
-import { listGaps, type StatusPeriod } from '../monitors/status-period';
+import { clipPeriods, listGaps, type StatusPeriod } from '../monitors/status-period';
 
 /** Splits `period` at the monitor's maintenance windows, and marks the parts inside them. */
 export function markMaintenance(
@@ -33,6 +34,12 @@ function listUncheckedMaintenance(
   );
 }
 
+/** True for downtime of an integration's monitor that each sync with the relay stores, from the relay's incidents. */
+export function isStoredByRelaySync(period: StatusPeriod, monitor: Monitor, context: StatusContext): boolean {
+  if (period.status !== 'down' || period.isMaintenance || monitor.config.type !== 'external') return false;
+  return getEvaluator(monitor, context.integrations) === 'relay';
+}
+
 /**
  * Returns the timeline since `state.aggregatedUntil`. Writers store it, and readers add it to the stored one.
  * `status` is what held in that time, which for an unconfirmed failure is known only from the next result.
@@ -55,8 +62,12 @@ export function getUnaggregatedPeriods(
     now,
   );
   const gapStartAt = period?.endAt ?? aggregatedUntil ?? now;
+  const unsyncedRange = { startAt: context.relaySyncedAt ?? 0, endAt: now };
+  const observedPeriods = period === null ? [] : markMaintenance(period, monitor, windows);
   return [
-    ...(period === null ? [] : markMaintenance(period, monitor, windows)),
+    ...observedPeriods.flatMap((part) =>
+      isStoredByRelaySync(part, monitor, context) ? clipPeriods([part], unsyncedRange) : [part],
+    ),
     ...(gapStartAt < now
       ? listUncheckedMaintenance({ startAt: gapStartAt, endAt: now }, monitor, windows)
       : []),

@@ -1,20 +1,20 @@
 import type { TimeRange } from '../monitors/maintenance-window';
 import { type Calendar, getDay, getDayRange, getMonthDays, listDays, type Month } from './calendar';
 import {
-  addPeriodsToDays,
   addTotals,
-  type DayTotals,
+  applyDayIncrement,
+  type DayIncrement,
   getCoveredMs,
   type MonitorDay,
   type Totals,
   ZERO_TOTALS,
 } from './daily-total';
-import { clipPeriods, type StatusPeriod, sumLengths } from '../monitors/status-period';
+import { clipPeriods, sumLengths } from '../monitors/status-period';
 
 export interface Figures extends Totals {
   /** The time since the monitor's creation that was neither observed, paused nor in maintenance. */
   unobservedMs: number;
-  /** Of the monitor's own incidents that opened in this time. */
+  /** Of the monitor's own incidents whose first failed check was in this time. */
   incidentCount: number;
 }
 
@@ -32,9 +32,9 @@ export interface MonthSource {
   monitorId: string;
   createdAt: number;
   storedDays: readonly MonitorDay[];
-  /** The periods that `storedDays` do not contain yet. */
-  periods: readonly StatusPeriod[];
-  incidentStartTimes: readonly number[];
+  /** For the time since the monitor's last write. */
+  increments: readonly DayIncrement[];
+  failureTimes: readonly number[];
 }
 
 export function getMonthRange(calendar: Calendar, month: Month): TimeRange {
@@ -61,13 +61,12 @@ export function buildMonthFigures(
   month: Month,
   now: number,
 ): MonthFigures {
-  const totalsByDay: DayTotals = new Map(
-    source.storedDays.map((row) => [row.day, addTotals(ZERO_TOTALS, row)]),
-  );
-  addPeriodsToDays(totalsByDay, calendar, clipPeriods(source.periods, getMonthRange(calendar, month)));
-  const incidentDays = source.incidentStartTimes.map((startedAt) => getDay(calendar, startedAt));
+  const rowsByDay = new Map(source.storedDays.map((row) => [row.day, row]));
+  for (const increment of source.increments)
+    rowsByDay.set(increment.day, applyDayIncrement(rowsByDay.get(increment.day), increment));
+  const incidentDays = source.failureTimes.map((failedAt) => getDay(calendar, failedAt));
   const days = listDays(getMonthDays(month)).map((day): DayFigures => {
-    const totals = totalsByDay.get(day) ?? ZERO_TOTALS;
+    const totals = addTotals(ZERO_TOTALS, rowsByDay.get(day) ?? ZERO_TOTALS);
     const lifetimeMs = sumLengths(
       clipPeriods([getDayRange(calendar, day)], { startAt: source.createdAt, endAt: now }),
     );

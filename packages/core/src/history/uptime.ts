@@ -71,6 +71,17 @@ export function describeObservedTime(durations: StatusDurations, rangeMs: number
   return `${formatDuration(observedMs)} observed`;
 }
 
+/** Like `describeObservedTime`, for the sum of `monitorCount` monitors. Formats as "19 d observed per monitor". */
+export function describeMeanObservedTime(
+  durations: StatusDurations,
+  monitorCount: number,
+  rangeMs: number,
+): string | null {
+  const meanDurations = { ...ZERO_DURATIONS, upMs: getTotalMs(durations) / Math.max(1, monitorCount) };
+  const text = describeObservedTime(meanDurations, rangeMs);
+  return text !== null && monitorCount > 1 ? `${text} per monitor` : text;
+}
+
 /** Returns null when no time was observed. */
 export function getWorstStatus({ upMs, degradedMs, downMs }: StatusDurations): KnownStatus | null {
   if (downMs > 0) return 'down';

@@ -76,17 +76,32 @@ export function fetchLocalMonitorIncidents(
   );
 }
 
-/** The monitors' own incidents that opened within `range`, in no order. */
-export function fetchIncidentsOpenedIn(
+/** The monitors' own incidents whose outage has a part in `range`, in no order. */
+export function fetchOverlappingIncidents(
   database: Database,
   monitorIds: readonly string[],
   { startAt, endAt }: TimeRange,
 ): Promise<PhoneIncident[]> {
+  // Each alternative repeats this clause, so that SQLite searches the index by both columns.
+  const monitorClause = Q.where('monitorId', Q.oneOf([...monitorIds]));
   return fetchUncachedRows(
     database,
     incidentsTable,
-    Q.where('monitorId', Q.oneOf([...monitorIds])),
-    Q.where('startedAt', Q.gte(startAt)),
-    Q.where('startedAt', Q.lt(endAt)),
+    Q.or(
+      Q.and(monitorClause, Q.where('resolvedAt', null)),
+      Q.and(monitorClause, Q.where('resolvedAt', Q.gt(startAt))),
+    ),
+    Q.or(Q.where('startedAt', Q.lt(endAt)), Q.where('failedAt', Q.lt(endAt))),
   );
 }
+
+/**
+ * Dates each of version 1's incidents at the failure that its status change confirmed, as far as that result is still
+ * stored. It is the second latest result before the incident that is not `unknown`. An integration's failure needed no confirmation.
+ */
+export const SET_VERSION_1_FAILURE_TIMES_SQL = `update "incidents" set "failedAt" = (
+    select case when "outcome" = 'down' and "isStatusChange" is 0 then "checkedAt" end from "check_results"
+    where "monitorId" = "incidents"."monitorId" and "checkedAt" <= "incidents"."startedAt" and "outcome" != 'unknown'
+    order by "checkedAt" desc limit 1 offset 1
+  ) where "owner" = 'phone' and "startedAt" >= (select min("checkedAt") from "check_results")
+    and "monitorId" in (select "id" from "monitors" where "config" not like '%"type":"external"%');`;

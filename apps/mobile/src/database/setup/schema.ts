@@ -7,6 +7,7 @@ import {
   unsafeExecuteSql,
 } from '@nozbe/watermelondb/Schema/migrations';
 
+import { SET_VERSION_1_FAILURE_TIMES_SQL } from '../queries/incident-history';
 import type { TableDefinition } from '../table';
 import { checkResultsTable } from '../tables/check-results';
 import { contactsTable } from '../tables/contacts';
@@ -134,6 +135,7 @@ export const migrations = schemaMigrations({
         unsafeExecuteSql('alter table "hourly_aggregates" add "readingSum" default 0;'),
         unsafeExecuteSql('alter table "hourly_aggregates" add "readingCount" default 0;'),
         unsafeExecuteSql('alter table "hourly_aggregates" add "periods";'),
+        unsafeExecuteSql(SET_VERSION_1_FAILURE_TIMES_SQL),
         unsafeExecuteSql(REQUEST_HISTORY_REBUILD_SQL),
         unsafeExecuteSql('update "monitors" set "flapDampingEnabled" = 1;'),
         unsafeExecuteSql('update "integrations" set "flapDampingEnabled" = 1;'),

@@ -5,7 +5,7 @@ import { z } from 'zod';
 
 import { deleteInBatches } from '../delete-in-batches';
 import { fetchUncachedRows, type LiveQuery, queryRowsById } from '../live-query';
-import { NUMBER, STRING, type Table } from '../table';
+import { JSON_TEXT, NUMBER, STRING, type Table } from '../table';
 import { defineSetting } from './settings';
 
 export const monitorDaysTable: Table<MonitorDay> = {
@@ -20,6 +20,8 @@ export const monitorDaysTable: Table<MonitorDay> = {
     pausedMs: NUMBER,
     latencySumMs: NUMBER,
     latencyCount: NUMBER,
+    countedUntil: NUMBER,
+    uncheckedPeriods: JSON_TEXT,
   },
   compositeIndexes: [['monitorId', 'day']],
 };

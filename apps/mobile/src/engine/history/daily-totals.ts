@@ -1,11 +1,5 @@
-import {
-  addTotals,
-  createMonitorDay,
-  type DayTotals,
-  getMonitorDayId,
-  type MonitorDay,
-} from '@uptime/core/history/daily-total';
-import { getTotalMs, sumDurations } from '@uptime/core/history/uptime';
+import { applyDayIncrement, type DayIncrement } from '@uptime/core/history/daily-total';
+import { getTotalMs, type StatusDurations, sumDurations } from '@uptime/core/history/uptime';
 
 import { queryRowsById } from '../../database/live-query';
 import type { AppDatabase } from '../../database/table';
@@ -13,19 +7,10 @@ import { createDailyTotal, dailyTotalsTable } from '../../database/tables/daily-
 import { fetchDayRows, monitorDaysTable, queryMonitorDaysById } from '../../database/tables/monitor-days';
 import { type Change, deleteRow, putRow, runTransaction } from '../../database/transaction';
 
-export function listMonitorDays(monitorId: string, totalsByDay: DayTotals): MonitorDay[] {
-  return [...totalsByDay].map(([day, totals]) => ({
-    id: getMonitorDayId(monitorId, day),
-    monitorId,
-    day,
-    ...totals,
-  }));
-}
-
 /** Adds `increments` to the Dashboard's totals. A `sign` of -1 subtracts them from the days that it still has. */
 export async function buildDashboardTotalChanges(
   database: AppDatabase,
-  increments: readonly MonitorDay[],
+  increments: readonly (StatusDurations & { day: number })[],
   sign: 1 | -1,
 ): Promise<Change[]> {
   const days = [...new Set(increments.map(({ day }) => day))];
@@ -49,19 +34,15 @@ export async function buildDashboardTotalChanges(
 /** Adds `increments`, which have distinct ids, to the monitors' days and to the Dashboard's totals. */
 export async function buildDayChanges(
   database: AppDatabase,
-  increments: readonly MonitorDay[],
+  increments: readonly DayIncrement[],
 ): Promise<Change[]> {
   const ids = increments.map(({ id }) => id);
   const storedById = new Map((await queryMonitorDaysById(database, ids).fetch()).map((row) => [row.id, row]));
-  const rows = increments.map((increment) =>
-    addTotals(
-      storedById.get(increment.id) ?? createMonitorDay(increment.monitorId, increment.day),
-      increment,
-    ),
-  );
+  const rows = increments.map((increment) => applyDayIncrement(storedById.get(increment.id), increment));
+  const dashboardIncrements = increments.map(({ day, hourTotals }) => ({ day, ...hourTotals }));
   return [
     ...rows.map((row) => putRow(monitorDaysTable, row)),
-    ...(await buildDashboardTotalChanges(database, increments, 1)),
+    ...(await buildDashboardTotalChanges(database, dashboardIncrements, 1)),
   ];
 }
 

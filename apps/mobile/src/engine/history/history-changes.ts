@@ -1,10 +1,5 @@
 import type { Calendar } from '@uptime/core/history/calendar';
-import {
-  addHourToDays,
-  addPeriodsToDays,
-  type DayTotals,
-  type MonitorDay,
-} from '@uptime/core/history/daily-total';
+import { type DayIncrement, listDayIncrements } from '@uptime/core/history/daily-total';
 import {
   addMeasurements,
   addPeriodsToHours,
@@ -25,7 +20,7 @@ import { hourlyAggregatesTable, queryHourlyAggregatesById } from '../../database
 import { type Change, deleteRow, putRow } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { fetchCalendar } from './calendar';
-import { buildDayChanges, listMonitorDays } from './daily-totals';
+import { buildDayChanges } from './daily-totals';
 
 export interface HistoryResult extends CheckResult {
   isStatusChange: boolean;
@@ -84,19 +79,15 @@ function applyAddition(
   return [...hoursByStart.values()];
 }
 
-/** The days change by as much as their hours. Pauses and unchecked maintenance are only in the days. */
-function getDayIncrements(
+/** Returns the hours that `addition` changes, and what it adds to their days. Writes nothing. */
+export async function previewAddition(
+  database: AppDatabase,
   calendar: Calendar,
-  { monitorId, periods }: MonitorAddition,
-  storedHours: readonly HourlyAggregate[],
-  hours: readonly HourlyAggregate[],
-): MonitorDay[] {
-  const totalsByDay: DayTotals = new Map();
-  for (const hour of storedHours) addHourToDays(totalsByDay, calendar, hour, -1);
-  for (const hour of hours) addHourToDays(totalsByDay, calendar, hour);
-  const unobservedPeriods = periods.filter((period) => !isObservedPeriod(period));
-  addPeriodsToDays(totalsByDay, calendar, unobservedPeriods);
-  return listMonitorDays(monitorId, totalsByDay);
+  addition: MonitorAddition,
+): Promise<{ hours: HourlyAggregate[]; dayIncrements: DayIncrement[] }> {
+  const storedHours = await fetchAffectedHours(database, addition);
+  const hours = applyAddition(storedHours, addition);
+  return { hours, dayIncrements: listDayIncrements(calendar, addition, storedHours, hours) };
 }
 
 async function buildResultChanges(
@@ -133,14 +124,13 @@ export async function buildHistoryChanges(
   const calendar = await fetchCalendar(services);
   const monitorChanges = await Promise.all(
     additions.map(async (addition) => {
-      const storedHours = await fetchAffectedHours(database, addition);
-      const hours = applyAddition(storedHours, addition);
+      const { hours, dayIncrements } = await previewAddition(database, calendar, addition);
       return {
         changes: [
           ...(await buildResultChanges(database, addition)),
           ...hours.map((hour) => putRow(hourlyAggregatesTable, hour)),
         ],
-        dayIncrements: getDayIncrements(calendar, addition, storedHours, hours),
+        dayIncrements,
       };
     }),
   );

@@ -136,3 +136,83 @@ it('keeps the 25 months before the current one, and prunes what is older than 27
 
   expect(await fetchAllMonitorDays(services.database, 'old')).toMatchObject([{ day: days[1] }]);
 });
+
+describe('when the clock is set back by an hour', () => {
+  async function pauseFor(durationMs: number): Promise<void> {
+    await setMonitorsPaused(services, ['storefront'], true);
+    services.clock.advanceTime(durationMs);
+    await setMonitorsPaused(services, ['storefront'], false);
+  }
+
+  function setClockBack(): Promise<void> {
+    services.clock.shiftTime(-HOUR_MS);
+    return reconcileClock(services);
+  }
+
+  // Midnight, when January starts.
+  beforeEach(() => storeOutcomeAfter(30 * MINUTE_MS, 'up'));
+
+  it('counts an hour that was paused twice once', async () => {
+    await pauseFor(HOUR_MS);
+    await setClockBack();
+
+    await pauseFor(HOUR_MS);
+
+    expect((await fetchMonth())?.pausedMs).toBe(HOUR_MS);
+  });
+
+  it('does not count an observed hour as paused', async () => {
+    await storeOutcomeAfter(HOUR_MS, 'up');
+    await setClockBack();
+
+    await pauseFor(HOUR_MS);
+
+    expect(await fetchMonth()).toMatchObject({ upMs: HOUR_MS, pausedMs: 0 });
+  });
+
+  it('replaces the part of a pause that is then observed', async () => {
+    await pauseFor(HOUR_MS);
+    await setClockBack();
+    await storeOutcomeAfter(0, 'up');
+
+    await storeOutcomeAfter(20 * MINUTE_MS, 'up');
+
+    expect(await fetchMonth()).toMatchObject({ upMs: 20 * MINUTE_MS, pausedMs: 40 * MINUTE_MS });
+  });
+
+  it('counts the time since the last result once', async () => {
+    await storeOutcomeAfter(HOUR_MS, 'up');
+    await setClockBack();
+    await storeOutcomeAfter(0, 'up');
+
+    services.clock.advanceTime(20 * MINUTE_MS);
+
+    expect((await fetchMonth())?.upMs).toBe(HOUR_MS);
+  });
+
+  it('counts a maintenance window without checks once', async () => {
+    const startAt = services.clock.now();
+    const schedule = { kind: 'once', startAt, endAt: startAt + HOUR_MS } as const;
+    await insertRows(services, maintenanceWindowsTable, [
+      { id: 'window', name: 'Upgrade', schedule, monitorIds: ['storefront'], groupIds: [] },
+    ]);
+    await storeOutcomeAfter(0, 'unknown');
+    await storeOutcomeAfter(HOUR_MS, 'unknown');
+    await setClockBack();
+
+    await storeOutcomeAfter(HOUR_MS, 'unknown');
+
+    expect((await fetchMonth())?.maintenanceMs).toBe(HOUR_MS);
+  });
+});
+
+it('counts an incident in the month of its first failed check', async () => {
+  await storeOutcomeAfter(29 * MINUTE_MS, 'down');
+
+  await storeOutcomeAfter(2 * MINUTE_MS, 'down');
+
+  expect([await fetchMonth(DECEMBER), await fetchMonth(JANUARY)]).toMatchObject([
+    { incidentCount: 1 },
+    { incidentCount: 0 },
+  ]);
+});

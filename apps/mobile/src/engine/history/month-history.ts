@@ -1,9 +1,10 @@
-import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { getFailedAt, type PhoneIncident } from '@uptime/core/alerting/incident';
 import { getMonthDays, type Month } from '@uptime/core/history/calendar';
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import { buildMonthFigures, getMonthRange, type MonthFigures } from '@uptime/core/history/month-figures';
+import { clipPeriods } from '@uptime/core/monitors/status-period';
 
-import { fetchIncidentsOpenedIn } from '../../database/queries/incident-history';
+import { fetchOverlappingIncidents } from '../../database/queries/incident-history';
 import { fetchMonitorDays } from '../../database/tables/monitor-days';
 import { queryMonitorsById } from '../../database/tables/monitors';
 import { runReadTransaction } from '../../database/transaction';
@@ -11,12 +12,13 @@ import { yieldToEventLoop } from '../../database/yield-to-event-loop';
 import type { Services } from '../../services/services';
 import { loadStatusContext } from '../context/status-context';
 import { fetchCalendar } from './calendar';
+import { previewAddition } from './history-changes';
 import { completeHistoryRebuild } from './rebuild-history';
 
 const MONITORS_PER_TASK = 20;
 
 export interface MonitorMonth extends MonthFigures {
-  /** Those of `incidentCount`, in no order. A member of a group incident has a `parentIncidentId`. */
+  /** Those of `incidentCount` and one that continues from an earlier month, in no order. */
   incidents: PhoneIncident[];
 }
 
@@ -30,19 +32,28 @@ async function fetchBatch(
   const context = await loadStatusContext(services);
   const monitors = await queryMonitorsById(database, monitorIds).fetch();
   const allDays = await fetchMonitorDays(database, monitorIds, getMonthDays(month));
-  const allIncidents = await fetchIncidentsOpenedIn(database, monitorIds, getMonthRange(calendar, month));
+  const range = getMonthRange(calendar, month);
+  const allIncidents = await fetchOverlappingIncidents(database, monitorIds, range);
   const now = clock.now();
-  return monitors.map((monitor) => {
-    const incidents = allIncidents.filter(({ monitorId }) => monitorId === monitor.id);
-    const source = {
-      monitorId: monitor.id,
-      createdAt: monitor.createdAt,
-      storedDays: allDays.filter(({ monitorId }) => monitorId === monitor.id),
-      periods: getUnaggregatedPeriods(monitor, context, now),
-      incidentStartTimes: incidents.map(({ startedAt }) => startedAt),
-    };
-    return { ...buildMonthFigures(source, calendar, month, now), incidents };
-  });
+  return Promise.all(
+    monitors.map(async (monitor) => {
+      const incidents = allIncidents.filter(({ monitorId }) => monitorId === monitor.id);
+      const periods = clipPeriods(getUnaggregatedPeriods(monitor, context, now), range);
+      const { dayIncrements } = await previewAddition(database, calendar, {
+        monitorId: monitor.id,
+        periods,
+        results: [],
+      });
+      const source = {
+        monitorId: monitor.id,
+        createdAt: monitor.createdAt,
+        storedDays: allDays.filter(({ monitorId }) => monitorId === monitor.id),
+        increments: dayIncrements,
+        failureTimes: incidents.map(getFailedAt),
+      };
+      return { ...buildMonthFigures(source, calendar, month, now), incidents };
+    }),
+  );
 }
 
 /**

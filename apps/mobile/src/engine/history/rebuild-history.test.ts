@@ -7,6 +7,7 @@ import { createTestServices, openVersion1Database } from '@uptime/test/support/s
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { fetchMonitorAggregates } from '../../database/queries/export-rows';
+import { StorageError } from '../../database/storage-error';
 import { queryDailyTotals } from '../../database/tables/daily-totals';
 import { queryIncident } from '../../database/tables/incidents';
 import { fetchAllMonitorDays } from '../../database/tables/monitor-days';
@@ -111,4 +112,41 @@ it("completes the rebuild for a month's figures", async () => {
   expect(await fetchMonitorMonths(services, JANUARY, ['storefront'])).toMatchObject([
     { downMs: 25 * MINUTE_MS, incidentCount: 1 },
   ]);
+});
+
+describe('an outage that version 1 confirmed 2 minutes after its first failure', () => {
+  const FIRST_FAILURE_SQL = `${OUTAGE_SQL}
+    update hourly_aggregates set upMs = ${28 * MINUTE_MS};
+    insert into check_results values ('first', '', 'created', 'storefront', ${getTime(18)}, 'down', null, '', '', null, 0);`;
+
+  beforeEach(() => {
+    services = createTestServices({ database: openVersion1Database(FIRST_FAILURE_SQL) });
+    return continueHistoryRebuild(services);
+  });
+
+  it('lasts from the first failure', async () => {
+    expect((await readMonitorPage(services)).historyTitles[1]).toBe(
+      'Down for 32 min, 5 min of it not checked',
+    );
+  });
+
+  it("has those minutes in its day's downtime", async () => {
+    expect(await fetchAllMonitorDays(services.database, 'storefront')).toMatchObject([
+      { upMs: 28 * MINUTE_MS, downMs: 27 * MINUTE_MS },
+    ]);
+  });
+});
+
+it('completes a rebuild that ended between its days and its cursor', async () => {
+  const executeSql = (sql: string): Promise<void> =>
+    services.database.adapter.unsafeExecute({ sqls: [[sql, []]] });
+  await executeSql(
+    `create trigger fail before update on hourly_aggregates begin select raise(abort, 'ended'); end;`,
+  );
+  await expect(continueHistoryRebuild(services)).rejects.toThrow(StorageError);
+  await executeSql('drop trigger fail;');
+
+  await continueHistoryRebuild(services);
+
+  expect(sumDurations(await queryDailyTotals(services.database).fetch()).downMs).toBe(25 * MINUTE_MS);
 });

@@ -1,9 +1,9 @@
 // Completes the history that an upgrade from version 1 or a restore has left, one monitor in each transaction.
-import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { getFailedAt, type PhoneIncident } from '@uptime/core/alerting/incident';
 import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 import { MIN_GAP_MS } from '@uptime/core/monitors/outage';
 import { getUnobservedMs } from '@uptime/core/history/timeline';
-import { locateVersion1Hours } from '@uptime/core/history/version-1-hours';
+import { migrateVersion1Hours } from '@uptime/core/history/version-1-hours';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { SECOND_MS } from '@uptime/core/time';
 
@@ -33,11 +33,12 @@ function buildOutageChanges(
   hours: readonly HourlyAggregate[],
 ): Change[] {
   const { state } = monitor;
-  const { startedAt, resolvedAt } = incident;
-  const endAt = resolvedAt ?? Math.max(startedAt, state.aggregatedUntil ?? state.checkedAt ?? 0);
-  const startAt = Math.max(startedAt, hours[0]?.startAt ?? endAt);
+  const { resolvedAt } = incident;
+  const failedAt = getFailedAt(incident);
+  const endAt = resolvedAt ?? Math.max(failedAt, state.aggregatedUntil ?? state.checkedAt ?? 0);
+  const startAt = Math.max(failedAt, hours[0]?.startAt ?? endAt);
   const unobservedMs = getUnobservedMs(hours, { startAt, endAt });
-  const outage = { startAt: startedAt, observedMs: endAt - startedAt - unobservedMs };
+  const outage = { startAt: failedAt, observedMs: endAt - failedAt - unobservedMs };
   const needsOutage = resolvedAt === null && state.outage === undefined;
   return [
     ...(unobservedMs < MIN_GAP_MS ? [] : [putRow(incidentsTable, { ...incident, unobservedMs })]),
@@ -50,17 +51,16 @@ async function migrateVersion1History(
   monitor: Monitor,
   storedHours: readonly HourlyAggregate[],
 ): Promise<{ hours: HourlyAggregate[]; changes: Change[] }> {
-  const locatedHours = locateVersion1Hours(
-    storedHours,
-    await fetchMonitorStatusChanges(database, monitor.id),
-  );
-  const locatedById = new Map(locatedHours.map((hour) => [hour.id, hour]));
-  const hours = storedHours.map((hour) => locatedById.get(hour.id) ?? hour);
-  const incidents = await fetchLocalMonitorIncidents(database, monitor.id, hours[0]?.startAt ?? 0);
+  const statusChanges = await fetchMonitorStatusChanges(database, monitor.id);
+  const incidents = await fetchLocalMonitorIncidents(database, monitor.id, storedHours[0]?.startAt ?? 0);
+  const hours = migrateVersion1Hours(monitor, storedHours, statusChanges, incidents);
+  const storedPeriodsById = new Map(storedHours.map(({ id, periods }) => [id, periods]));
   const changes = [
-    ...locatedHours.map((hour) => putRow(hourlyAggregatesTable, hour)),
+    ...hours
+      .filter(({ id, periods }) => periods !== storedPeriodsById.get(id))
+      .map((hour) => putRow(hourlyAggregatesTable, hour)),
     ...incidents
-      .filter(({ failedAt, unobservedMs }) => failedAt === null && unobservedMs === 0)
+      .filter(({ unobservedMs }) => unobservedMs === 0)
       .flatMap((incident) => buildOutageChanges(monitor, incident, hours)),
   ];
   return { hours, changes };

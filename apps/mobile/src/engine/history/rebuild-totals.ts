@@ -1,6 +1,12 @@
 import { isSameJson } from '@uptime/core/edits';
 import { type Calendar, getDay } from '@uptime/core/history/calendar';
-import { addHourToDays, type DayTotals, type MonitorDay } from '@uptime/core/history/daily-total';
+import {
+  addHourToDays,
+  createMonitorDay,
+  type DayTotals,
+  type MonitorDay,
+  type Totals,
+} from '@uptime/core/history/daily-total';
 import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 import { RECENT_DAY_COUNT } from '@uptime/core/history/recent-uptime';
 import { getTotalMs } from '@uptime/core/history/uptime';
@@ -8,17 +14,18 @@ import { DAY_MS } from '@uptime/core/time';
 
 import type { AppDatabase } from '../../database/table';
 import { queryDailyTotals } from '../../database/tables/daily-totals';
-import { fetchAllMonitorDays, monitorDaysTable } from '../../database/tables/monitor-days';
+import { fetchMonitorDays, monitorDaysTable } from '../../database/tables/monitor-days';
 import { type Change, putRow } from '../../database/transaction';
 import { yieldToEventLoop } from '../../database/yield-to-event-loop';
 import type { Services } from '../../services/services';
 import { fetchCalendar } from './calendar';
-import { listMonitorDays, rebuildDashboardTotal } from './daily-totals';
+import { rebuildDashboardTotal } from './daily-totals';
 
 /** A stored day that has more than its hours has outlived some of them. Only the days know of pauses. */
-function mergeDay(summed: MonitorDay, stored: MonitorDay): MonitorDay {
+function mergeDay(summed: Totals, stored: MonitorDay): MonitorDay {
   if (getTotalMs(stored) > getTotalMs(summed)) return stored;
   return {
+    ...stored,
     ...summed,
     pausedMs: stored.pausedMs,
     maintenanceMs: Math.max(summed.maintenanceMs, stored.maintenanceMs),
@@ -34,10 +41,17 @@ export async function buildDayRebuild(
 ): Promise<Change[]> {
   const totalsByDay: DayTotals = new Map();
   for (const hour of hours) addHourToDays(totalsByDay, calendar, hour);
-  const storedByDay = new Map((await fetchAllMonitorDays(database, monitorId)).map((row) => [row.day, row]));
-  return listMonitorDays(monitorId, totalsByDay).flatMap((summed) => {
-    const stored = storedByDay.get(summed.day);
-    if (stored === undefined) return [{ ...putRow(monitorDaysTable, summed), isUncached: true }];
+  if (totalsByDay.size === 0) return [];
+  const dayRange = { firstDay: Math.min(...totalsByDay.keys()), lastDay: Math.max(...totalsByDay.keys()) };
+  const storedByDay = new Map(
+    (await fetchMonitorDays(database, [monitorId], dayRange)).map((row) => [row.day, row]),
+  );
+  return [...totalsByDay].flatMap(([day, summed]) => {
+    const stored = storedByDay.get(day);
+    if (stored === undefined)
+      return [
+        { ...putRow(monitorDaysTable, { ...createMonitorDay(monitorId, day), ...summed }), isUncached: true },
+      ];
     const merged = mergeDay(summed, stored);
     return isSameJson(merged, stored) ? [] : [putRow(monitorDaysTable, merged)];
   });

@@ -1,7 +1,7 @@
 import { PHONE_LOCATION } from '@uptime/core/monitors/check-location';
-import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
+import { getUnaggregatedPeriods, isStoredByRelaySync } from '@uptime/core/history/monitor-periods';
 import { summarizeOutage } from '@uptime/core/monitors/outage';
-import { clipPeriods } from '@uptime/core/monitors/status-period';
+import { clipPeriods, type StatusPeriod } from '@uptime/core/monitors/status-period';
 import { getStatusValidUntil, type StatusContext } from '@uptime/core/monitors/display-status';
 import { getEvaluator } from '@uptime/core/monitors/evaluator';
 import type { Integration } from '@uptime/core/monitors/integration';
@@ -129,6 +129,13 @@ function buildHistoryResult(state: MonitorState, checkedAt: number, isStatusChan
   };
 }
 
+/** The stored status does not show when an outage ended, so downtime is left to a relay that is reachable. */
+function listElapsedPeriods(monitor: Monitor, context: StatusContext, now: number): StatusPeriod[] {
+  return getUnaggregatedPeriods(monitor, context, now).filter(
+    (period) => context.hasRelaySyncFailed || !isStoredByRelaySync(period, monitor, context),
+  );
+}
+
 /**
  * Time and a history entry are added only when the status changes, after a failed sync and once an hour. Between
  * those, and throughout an absence, an unchanged monitor gives an identical row, which is not written.
@@ -166,7 +173,7 @@ export function buildObservedUpdate(
       state: { ...state, aggregatedUntil: now, outage: hasOutageEnded ? undefined : outage },
     },
     outage: outage && summarizeOutage(outage, now),
-    periods: clipPeriods(getUnaggregatedPeriods(monitor, context, now), previousRange),
+    periods: clipPeriods(listElapsedPeriods(monitor, context, now), previousRange),
     results: [buildHistoryResult(state, now, isStatusChange)],
   };
 }
@@ -177,7 +184,7 @@ export function buildStaleUpdate(monitor: Monitor, context: StatusContext, now: 
   return {
     monitor: { ...monitor, state: { ...monitor.state, aggregatedUntil: null, outage } },
     transition: 'none',
-    periods: getUnaggregatedPeriods(monitor, context, now),
+    periods: listElapsedPeriods(monitor, context, now),
     results: [],
   };
 }

@@ -1,12 +1,7 @@
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import { summarizeRecentDays } from '@uptime/core/history/recent-uptime';
 import { isObservedPeriod } from '@uptime/core/monitors/status-period';
-import {
-  describeObservedTime,
-  formatUptime,
-  getUptimeRatio,
-  type StatusDurations,
-} from '@uptime/core/history/uptime';
+import { describeMeanObservedTime, formatUptime, getUptimeRatio } from '@uptime/core/history/uptime';
 import { formatStatusCounts, type StatusCounts } from '@uptime/core/monitors/monitor-summary';
 import Check from 'lucide-react-native/icons/check';
 import type { ReactNode } from 'react';
@@ -26,14 +21,6 @@ import { useLiveQuery } from '../../hooks/use-live-query';
 import { getOverallStatus } from './overall-status';
 import type { DashboardData } from './use-dashboard-data';
 
-function getMeanDurations(
-  { upMs, degradedMs, downMs }: StatusDurations,
-  monitorCount: number,
-): StatusDurations {
-  const divisor = Math.max(1, monitorCount);
-  return { upMs: upMs / divisor, degradedMs: degradedMs / divisor, downMs: downMs / divisor };
-}
-
 export function SummaryCard({ data, counts }: { data: DashboardData; counts: StatusCounts }): ReactNode {
   const { entries, context, network, now } = data;
   const dailyTotals = useLiveQuery(queryDailyTotals) ?? [];
@@ -46,7 +33,7 @@ export function SummaryCard({ data, counts }: { data: DashboardData; counts: Sta
     .flatMap(({ monitor }) => getUnaggregatedPeriods(monitor, context, now))
     .filter(isObservedPeriod);
   const { bars, durations, rangeMs } = summarizeRecentDays(dailyTotals, periods, calendar, now);
-  const observedText = describeObservedTime(getMeanDurations(durations, entries.length), rangeMs);
+  const observedText = describeMeanObservedTime(durations, entries.length, rangeMs);
 
   function getSubtitle(currentTime: number): string {
     if (status === 'unlisted') return formatStatusCounts(counts);
@@ -80,7 +67,7 @@ export function SummaryCard({ data, counts }: { data: DashboardData; counts: Sta
       </View>
       {observedText !== null && (
         <AppText variant="footnote" color="onSurfaceVariant" style={styles.observed}>
-          {entries.length > 1 ? `${observedText} per monitor` : observedText}
+          {observedText}
         </AppText>
       )}
     </Card>

@@ -1,4 +1,4 @@
-import { formatUptime, getUptimeRatio } from '@uptime/core/history/uptime';
+import { describeMeanObservedTime, formatUptime, getUptimeRatio } from '@uptime/core/history/uptime';
 import { MIN_GAP_MS } from '@uptime/core/monitors/outage';
 import { formatDuration } from '@uptime/core/time';
 import { router } from 'expo-router';
@@ -14,7 +14,11 @@ import { describeRow, formatMeanLatency, formatTotalDuration } from './actions/r
 
 const MIN_WIDTH_FOR_LARGE_FIGURES = 350;
 
-export function ReportSummary({ report: { total, isMonthComplete } }: { report: Report }): ReactNode {
+export function ReportSummary({
+  report: { total, rows, elapsedMs, isMonthComplete },
+}: {
+  report: Report;
+}): ReactNode {
   const { width, fontScale } = useWindowDimensions();
   const figures = [
     { label: 'Uptime', value: formatUptime(getUptimeRatio(total)) },
@@ -24,6 +28,7 @@ export function ReportSummary({ report: { total, isMonthComplete } }: { report: 
   const latencyText = formatMeanLatency(total);
   const notes = [
     isMonthComplete ? null : 'So far',
+    describeMeanObservedTime(total, rows.length, elapsedMs),
     latencyText === null ? null : `${latencyText} mean latency`,
     total.unobservedMs < MIN_GAP_MS ? null : `${formatDuration(total.unobservedMs)} not checked`,
   ].filter((note) => note !== null);

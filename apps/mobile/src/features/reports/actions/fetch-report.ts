@@ -1,5 +1,5 @@
 import { getFailedAt } from '@uptime/core/alerting/incident';
-import type { Month } from '@uptime/core/history/calendar';
+import { getMonthDays, getZoneOfDay, type Month } from '@uptime/core/history/calendar';
 import { type Figures, getMonthRange, sumFigures } from '@uptime/core/history/month-figures';
 import { getTotalMs, getUptimeRatio, getWorstStatus } from '@uptime/core/history/uptime';
 import { getAbsence } from '@uptime/core/monitors/monitor-config';
@@ -33,6 +33,7 @@ export interface Report {
   month: Month;
   /** Null for all monitors. */
   groupName: string | null;
+  /** The zone in which the month ends, wherever the phone is now. */
   timeZone: string;
   /** The part of the month that has passed. */
   elapsedMs: number;
@@ -41,7 +42,7 @@ export interface Report {
   total: Figures;
   /** Lowest uptime first, and unobserved monitors last. */
   rows: ReportRow[];
-  /** Oldest first. */
+  /** Oldest first, with those that continue from an earlier month. */
   incidents: ReportIncident[];
 }
 
@@ -60,7 +61,8 @@ function getSortKey(row: ReportRow): number {
 /** A `groupId` of null selects all monitors. A group has the monitors that it has now. */
 export async function fetchReport(services: Services, month: Month, groupId: string | null): Promise<Report> {
   const { database, clock } = services;
-  const { startAt, endAt } = getMonthRange(await fetchCalendar(services), month);
+  const calendar = await fetchCalendar(services);
+  const { startAt, endAt } = getMonthRange(calendar, month);
   const groupNames = new Map<string | null, string>(
     (await queryGroups(database).fetch()).map(({ id, name }) => [id, name]),
   );
@@ -90,7 +92,7 @@ export async function fetchReport(services: Services, month: Month, groupId: str
   return {
     month,
     groupName: groupNames.get(groupId) ?? null,
-    timeZone: clock.getTimeZone(),
+    timeZone: getZoneOfDay(calendar, getMonthDays(month).lastDay),
     elapsedMs: Math.max(0, Math.min(clock.now(), endAt) - startAt),
     isMonthComplete: clock.now() >= endAt,
     total: sumFigures(rows),

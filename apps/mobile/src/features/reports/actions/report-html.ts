@@ -1,4 +1,9 @@
-import { formatUptime, getTotalMs, getUptimeRatio } from '@uptime/core/history/uptime';
+import {
+  describeMeanObservedTime,
+  formatUptime,
+  getTotalMs,
+  getUptimeRatio,
+} from '@uptime/core/history/uptime';
 import { formatOutageDuration } from '@uptime/core/monitors/outage';
 import type { KnownStatus } from '@uptime/core/monitors/status-period';
 import { formatCount } from '@uptime/core/text';
@@ -53,7 +58,7 @@ function buildTable(headings: readonly string[], rows: readonly (readonly string
   return `<table><thead><tr>${headingCells}</tr></thead><tbody>${bodyRows.join('\n')}</tbody></table>`;
 }
 
-function buildSummary({ total }: Report): string {
+function buildSummary({ total, rows, elapsedMs }: Report): string {
   const figures = [
     ['Uptime', formatUptime(getUptimeRatio(total))],
     ['Incidents', String(total.incidentCount)],
@@ -62,7 +67,9 @@ function buildSummary({ total }: Report): string {
     ['Not checked', formatTotalDuration(total.unobservedMs)],
   ];
   const cells = figures.map(([label, value]) => `<td><small>${label}</small><b>${value}</b></td>`);
-  return `<table class="summary"><tr>${cells.join('')}</tr></table>`;
+  const observedText = describeMeanObservedTime(total, rows.length, elapsedMs);
+  const note = observedText === null ? '' : `<p class="secondary">The uptime rests on ${observedText}.</p>`;
+  return `<table class="summary"><tr>${cells.join('')}</tr></table>${note}`;
 }
 
 function buildMonitorCells(row: ReportRow): string[] {
@@ -131,6 +138,7 @@ ${buildIncidents(report)}
 <h2>How to read this</h2>
 <p class="secondary">Uptime is the share of the observed time in which a monitor was up, slow answers included. Planned
 maintenance, pauses and time that was not checked count as neither up nor down. The figures at the top add up all monitors.
-An incident belongs to the month in which it began. Times are in ${escapeHtml(timeZone)}.</p>
+An incident counts in the month in which it began, and is listed with its whole length in each month that it reaches.
+Times are in ${escapeHtml(timeZone)}.</p>
 </body></html>`;
 }

@@ -29,8 +29,12 @@ export function formatMeanLatency(figures: Figures): string | null {
 
 /** Formats as "2 incidents · 43 min down · 112 ms". */
 export function describeRow(row: ReportRow, { elapsedMs }: Report): string {
-  if (getTotalMs(row) === 0) return row.pausedMs > 0 ? 'Paused' : 'Not observed';
   const incidentText = row.incidentCount === 0 ? 'No incidents' : formatCount(row.incidentCount, 'incident');
+  if (getTotalMs(row) === 0) {
+    const stateText = row.pausedMs > 0 ? 'Paused' : 'Not observed';
+    // Version 1 kept its incidents for longer than its hours.
+    return row.incidentCount === 0 ? stateText : `${incidentText} · ${stateText}`;
+  }
   const parts = [
     // An outage that began in an earlier month has downtime without an incident.
     row.incidentCount === 0 && row.downMs > 0 ? null : incidentText,

@@ -46,3 +46,7 @@ it('keeps path separators out of the file name', async () => {
 it('says that the current month is incomplete', async () => {
   expect((await shareReports('Shop')).pdf?.html).toContain('the month so far');
 });
+
+it('keeps the vowel signs of a name in the file name', async () => {
+  expect((await shareReports('हिंदी')).pdf?.name).toBe('uptime-हिंदी-2027-01.pdf');
+});

@@ -38,7 +38,7 @@ function buildFileName({ month, groupName }: Report, extension: string): string 
     (groupName ?? '')
       .slice(0, MAX_FILE_NAME_PART_LENGTH)
       .toLowerCase()
-      .match(/[\p{L}\p{N}]+/gu) ?? [];
+      .match(/[\p{L}\p{M}\p{N}]+/gu) ?? [];
   return `${['uptime', ...groupWords, formatIsoMonth(month)].join('-')}.${extension}`;
 }
 
