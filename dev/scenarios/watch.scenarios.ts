@@ -226,7 +226,7 @@ async function seedWatchedServers(
   const names = {
     mountPoints: ['/', '/var/lib', '/mnt/backup'],
     containerNames: ['postgres', 'redis'],
-    failedUnits: [],
+    unitNames: [],
   };
   const sshReading = { ...HEALTHY_SUMMARY, ...names, readAt: START_AT - 3 * HOUR_MS };
   await runTransaction(services.database, async () => [

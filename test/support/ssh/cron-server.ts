@@ -13,7 +13,7 @@ import { stopAfterTest } from './test-client';
 /** An empty filesystem of 1 MiB. */
 export const SMALL_MOUNT_POINT = '/srv';
 
-// The machine's own accounts, crontabs and sockets under /run are hidden, and stay as they are.
+// The machine's own accounts, crontabs, container clients and sockets under /run are hidden, and stay as they are.
 const NAMESPACE_SCRIPT = `set -e
 mount -t tmpfs none /run
 mount -t tmpfs none /etc/cron.d
@@ -22,6 +22,9 @@ mount --bind "$1/crontab" /etc/crontab
 mount --bind "$1/pam" /etc/pam.d/cron
 mount --bind "$1/passwd" /etc/passwd
 mount -t tmpfs -o size=1m,mode=1777 none ${SMALL_MOUNT_POINT}
+for program in /usr/bin/docker /usr/bin/podman /usr/local/bin/docker /usr/local/bin/podman; do
+  [ ! -e "$program" ] || mount --bind "$1/missing-program" "$program"
+done
 echo ready
 [ "$2" = true ] || exec sleep infinity
 exec /usr/sbin/cron -f -L 0`;
@@ -35,6 +38,7 @@ export async function startCronServer({ isCronRunning = true } = {}): Promise<Re
   const pamRules = ['auth', 'account', 'session'].map((type) => `${type} required pam_permit.so\n`);
   writeFileSync(passwdPath, rootEntry);
   writeFileSync(path.join(directory, 'crontab'), '');
+  writeFileSync(path.join(directory, 'missing-program'), '#!/bin/sh\nexit 127\n', { mode: 0o755 });
   writeFileSync(path.join(directory, 'pam'), pamRules.join(''));
 
   const cron = spawn(

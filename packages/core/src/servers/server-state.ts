@@ -12,12 +12,13 @@ export type ServerSummary = Pick<
 
 export interface SshReading extends ServerSummary {
   readAt: number;
-  /** With `containerNames` and `failedUnits`, the suggestions of the monitor form. */
+  /** With `containerNames` and `unitNames`, the suggestions of the monitor form. */
   mountPoints: string[];
   containerNames: string[];
   /** The host's ports that running containers publish. */
   publishedPorts?: { port: number; containerName: string }[];
-  failedUnits: string[];
+  /** Of the failed units and the running services. */
+  unitNames: string[];
 }
 
 /** Identifies the text of a report script without its secrets. */

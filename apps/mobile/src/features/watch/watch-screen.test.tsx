@@ -1,4 +1,4 @@
-import { act, fireEventAsync, screen } from '@testing-library/react-native';
+import { act, fireEventAsync, screen, waitFor } from '@testing-library/react-native';
 import { addAllowedNetwork } from '@uptime/core/monitors/allowed-networks';
 import { buildHttpConfig, buildMonitor } from '@uptime/dev/builders';
 import { buildProfile } from '@uptime/dev/scenarios/sample-automation';
@@ -11,6 +11,7 @@ import { router } from 'expo-router';
 
 import { monitorsTable } from '../../database/tables/monitors';
 import { profilesTable } from '../../database/tables/profiles';
+import { queryServerState } from '../../database/tables/server-states';
 import { serversTable } from '../../database/tables/servers';
 import { savePreference } from '../../engine/commit/commit-changes';
 import { NO_CAPABILITIES, RELAY_CAPABILITIES_SETTING } from '../../engine/context/relay-status';
@@ -131,5 +132,30 @@ describe('a LAN monitor in a “When leaving” profile', () => {
     await renderApp(services, '/profile-form?id=away');
 
     expect(await screen.findByRole('button', { name: 'Change “Check from”' })).toBeOnTheScreen();
+  });
+});
+
+it('names the options that monitors lose in a bulk move to a server', async () => {
+  await insertRows(services, serversTable, [buildServer()]);
+  const config = buildHttpConfig({ url: 'https://nas.lan/' });
+  await insertRows(services, monitorsTable, [
+    REPORT_MONITOR,
+    buildMonitor({ id: 'nas', name: 'NAS', config }),
+  ]);
+  await renderApp(services, '/bulk-edit?ids=nas');
+
+  await fireEventAsync.press(await screen.findByRole('radio', { name: /^db-01/ }));
+
+  expect(await screen.findByText('The certificate expiry warning won’t apply to NAS.')).toBeOnTheScreen();
+});
+
+it('suggests the running services that the server’s page has read', async () => {
+  await insertSshServer(services);
+
+  await renderApp(services, '/server/db-01');
+
+  await waitFor(async () => {
+    const { sshReading } = await queryServerState(services.database, 'db-01').fetch();
+    expect(sshReading?.unitNames).toContain('nginx.service');
   });
 });

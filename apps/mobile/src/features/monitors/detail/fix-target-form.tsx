@@ -31,7 +31,7 @@ export function FixTargetForm({ fixTarget, reading, onSubmit }: FixTargetFormPro
   const [text, setText] = useState(fixTarget?.name ?? '');
   const [wasSubmitted, setWasSubmitted] = useState(false);
   const result = fixTargetSchema.safeParse({ kind, name: text.trim() });
-  const knownNames = (kind === 'container' ? reading?.containerNames : reading?.failedUnits) ?? [];
+  const knownNames = (kind === 'container' ? reading?.containerNames : reading?.unitNames) ?? [];
   const suggestedNames = knownNames
     .filter((name) => matchesSearch(name, text))
     .slice(0, MAX_SUGGESTION_COUNT);

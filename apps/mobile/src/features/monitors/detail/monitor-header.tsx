@@ -1,5 +1,6 @@
 import { isInboundConfig, type MonitorConfig } from '@uptime/core/monitors/monitor-config';
 import { getLastObservedAt, getMonitorSummary } from '@uptime/core/monitors/monitor-summary';
+import { isReportMonitor } from '@uptime/core/monitors/server-monitors';
 import type { ReactNode } from 'react';
 
 import { AppText } from '../../../components/app-text';
@@ -27,6 +28,7 @@ function describeActivity({ monitor, status, context }: MonitorDetail, now: numb
   const observedAt = getLastObservedAt(monitor, context.integrations);
   const summary = lowercaseFirstWord(getMonitorSummary(monitor, status, now));
   if (observedAt === null) return summary;
+  if (isReportMonitor(monitor)) return `last report ${formatAge(observedAt, now)}`;
   const ageText = `${getObservationLabel(monitor.config)} ${formatAge(observedAt, now)}`;
   return monitor.config.type === 'heartbeat' && status === 'up' ? `${ageText} · ${summary}` : ageText;
 }

@@ -3,6 +3,7 @@ import { type CheckLocation, isSameLocation } from '@uptime/core/monitors/check-
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { isCheckConfig } from '@uptime/core/monitors/monitor-config';
 import { formatNameList } from '@uptime/core/text';
+import { listUnsupportedOptions } from '@uptime/host/reports/script-checks';
 import type { ReactNode } from 'react';
 
 import { RowCard } from '../../../components/card';
@@ -16,16 +17,31 @@ interface BulkLocationSectionProps {
   onChange: (location: CheckLocation) => void;
 }
 
-/** Names the monitors that stay where they are, by reason. */
-function describeExclusions(monitors: readonly Monitor[], location: CheckLocation): string | undefined {
-  const namesByProblem = new Map<string, string[]>();
-  for (const { name, config } of monitors) {
-    const problem = findLocationProblem(config, location);
-    if (problem !== null) namesByProblem.set(problem, [...(namesByProblem.get(problem) ?? []), name]);
+function groupNames(
+  monitors: readonly Monitor[],
+  listKeys: (monitor: Monitor) => string[],
+): [string, string][] {
+  const namesByKey = new Map<string, string[]>();
+  for (const monitor of monitors) {
+    for (const key of listKeys(monitor)) namesByKey.set(key, [...(namesByKey.get(key) ?? []), monitor.name]);
   }
-  const sentences = [...namesByProblem].map(
-    ([problem, names]) => `${problem}, so ${formatNameList(names)} won’t move.`,
-  );
+  return [...namesByKey].map(([key, names]) => [key, formatNameList(names)]);
+}
+
+/** Names the monitors that stay where they are, by reason, and those that lose an option on a server. */
+function describeMove(monitors: readonly Monitor[], location: CheckLocation): string | undefined {
+  const exclusions = groupNames(monitors, ({ config }) => {
+    const problem = findLocationProblem(config, location);
+    return problem === null ? [] : [problem];
+  });
+  const losses = groupNames(monitors, ({ config }) => {
+    const isMovedToServer = location.kind === 'server' && findLocationProblem(config, location) === null;
+    return isMovedToServer && config.type === 'http' ? listUnsupportedOptions(config) : [];
+  });
+  const sentences = [
+    ...exclusions.map(([problem, names]) => `${problem}, so ${names} won’t move.`),
+    ...losses.map(([optionName, names]) => `${optionName} won’t apply to ${names}.`),
+  ];
   return sentences.length === 0 ? undefined : sentences.join(' ');
 }
 
@@ -46,7 +62,7 @@ export function BulkLocationSection({ monitors, location, onChange }: BulkLocati
   }
 
   return (
-    <Section title="Check from" footer={location && describeExclusions(checks, location)}>
+    <Section title="Check from" footer={location && describeMove(checks, location)}>
       <RowCard>
         {options.map((option) => (
           <LocationRow

@@ -128,7 +128,7 @@ function ServiceRows(): ReactNode {
         label="systemd unit"
         placeholder="Any failed unit"
         pickerTitle="Choose a unit"
-        listItems={({ sshReading }) => sshReading?.failedUnits ?? []}
+        listItems={({ sshReading }) => sshReading?.unitNames ?? []}
       />
       <SuggestedNameField />
     </>

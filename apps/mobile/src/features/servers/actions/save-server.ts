@@ -1,8 +1,10 @@
 import { assertWithinLimit } from '@uptime/core/entitlements';
 import { listDependentServers } from '@uptime/core/servers/jump-chain';
 import { type Server, serverSchema } from '@uptime/core/servers/server';
+import { UserFacingError } from '@uptime/core/user-error';
 import type { HostKey } from '@uptime/ssh/shared/types';
 
+import { queryServerState } from '../../../database/tables/server-states';
 import { queryServers, serversTable } from '../../../database/tables/servers';
 import { putRow } from '../../../database/transaction';
 import { commitChanges } from '../../../engine/commit/commit-changes';
@@ -76,6 +78,17 @@ async function restartConnections(services: Services, serverId: string): Promise
   }
 }
 
+/** The script would stay in the old account, and its reports would pass for those of the new one. */
+async function assertKeepsReportScript({ database }: Services, saved: Server, edited: Server): Promise<void> {
+  const isSameMachine =
+    isSameEndpoint(saved, edited) || saved.hostKey?.fingerprint === edited.hostKey?.fingerprint;
+  if (isSameMachine && saved.username === edited.username) return;
+  if ((await queryServerState(database, saved.id).fetch()).installedScript === null) return;
+  throw new UserFacingError(
+    `The report script is installed for ${formatSshAddress(saved)}. Stop watching ${saved.name} first, or add the other ${isSameMachine ? 'user' : 'machine'} as a new server.`,
+  );
+}
+
 /** Throws `PlanLimitError`, and refuses when the saved login is no longer `saved`. */
 export async function commitLoginChange(services: Services, { saved, edited }: LoginChange): Promise<void> {
   if (saved === null) {
@@ -89,6 +102,7 @@ export async function commitLoginChange(services: Services, { saved, edited }: L
       listSecretEntries(edited),
     );
   }
+  await assertKeepsReportScript(services, saved.server, edited.server);
   await replaceLogin(services, saved, edited);
   if (!isSameLogin(saved, edited)) await restartConnections(services, saved.server.id);
 }

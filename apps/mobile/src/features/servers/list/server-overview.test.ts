@@ -84,7 +84,7 @@ it('claims no running containers from an old reading', () => {
 });
 
 it('uses the newer of the report and the SSH reading', () => {
-  const sshReading = { ...REPORT, readAt: START_AT, mountPoints: [], containerNames: [], failedUnits: [] };
+  const sshReading = { ...REPORT, readAt: START_AT, mountPoints: [], containerNames: [], unitNames: [] };
 
   expect(getOverview({ lastReport: REPORT, sshReading }).reading?.source).toBe('ssh');
 });

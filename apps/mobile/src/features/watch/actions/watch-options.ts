@@ -38,7 +38,7 @@ function describeUsage(
   return {
     config,
     rule: `Above ${config.thresholdPercent}%${config.type === 'memory' ? ' for 5 min' : ''}`,
-    currentText: `now ${Math.round(percent)}%`,
+    currentText: `now\u00A0${Math.round(percent)}%`,
     isFailing: percent > config.thresholdPercent,
     isRecommended: true,
   };
@@ -66,7 +66,7 @@ function listHostOptions({
     options.push({
       config: { type: 'service', unitName: null },
       rule: 'Any systemd unit',
-      currentText: failedUnits.length === 0 ? null : `now ${failedUnits.length} failed`,
+      currentText: failedUnits.length === 0 ? null : `now\u00A0${failedUnits.length}\u00A0failed`,
       isFailing: failedUnits.length > 0,
       isRecommended: true,
     });
