@@ -61,6 +61,19 @@ test.describe(() => {
 
 test.describe(() => {
   startSshServerForEachTest({
+    banner: '********\nAuthorized use only. Maintenance on Friday at 22:00.\n********',
+  });
+
+  captureScreenState('connection-message', {
+    scenario: 'servers',
+    path: '/server/db-01',
+    prepare: (app) => pressButton(app, /^Sign-in message/),
+    expectedText: 'Message from the server',
+  });
+});
+
+test.describe(() => {
+  startSshServerForEachTest({
     banner: 'This login needs an approval.\nTo authenticate, visit: https://login.example.com/a/1b2c3d4e',
     requiresApproval: true,
   });

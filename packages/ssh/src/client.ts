@@ -96,6 +96,7 @@ export async function connectSsh(options: ConnectOptions): Promise<SshClient> {
     return {
       hostKey,
       wasPasswordAccepted,
+      banner,
       closed: connection.closed,
       getCloseError: () => connection.getCloseError(),
       runCommand: (command, commandOptions = {}) =>

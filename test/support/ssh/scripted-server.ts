@@ -15,6 +15,8 @@ export interface HandshakeScript {
   keyExchangeNames?: string;
   /** Sets first_kex_packet_follows, and sends this payload right after KEXINIT. */
   guessedPayload?: Uint8Array;
+  /** Sends IGNORE before the message of this type, as the Terrapin attack does. */
+  ignoreBeforeType?: number;
 }
 
 /** A server without a socket that performs one key exchange, up to its NEWKEYS. */
@@ -22,6 +24,7 @@ export function createHandshakeConnector({
   version = Buffer.from('SSH-2.0-Scripted'),
   keyExchangeNames = 'curve25519-sha256',
   guessedPayload,
+  ignoreBeforeType,
 }: HandshakeScript): TcpConnector {
   const hostKey = generateKeyPairSync('ed25519');
   const hostPoint = hostKey.publicKey.export({ type: 'spki', format: 'der' }).subarray(-32);
@@ -46,8 +49,10 @@ export function createHandshakeConnector({
 
   return {
     async openSocket(_target, listener) {
-      const sendPayload = (payload: Uint8Array): void =>
+      function sendPayload(payload: Uint8Array): void {
+        if (payload[0] === ignoreBeforeType) sendPayload(encodeMessage(MessageType.IGNORE, ''));
         listener.onData(new PacketCodec().encodePacket(payload));
+      }
       // The client writes its version, then one packet at a time.
       const writes: Uint8Array[] = [];
       function handleWrite(chunk: Uint8Array): void {

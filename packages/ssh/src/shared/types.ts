@@ -59,6 +59,8 @@ export interface CommandOptions {
   stdin?: string;
   /** Sends no EOF after `stdin`, so the command reads EOF only once its channel or connection has closed. */
   keepsStdinOpen?: boolean;
+  /** With `keepsStdinOpen`, it is sent when `signal` aborts, before the channel closes. */
+  stdinOnAbort?: string;
   /** Default 30 s, counted from the call. */
   timeoutMs?: number;
   /** Covers stdout and stderr together. Default 4 MiB. */
@@ -109,6 +111,8 @@ export interface SshClient extends TcpConnector {
   readonly hostKey: HostKey;
   /** False when the login succeeded without the credential's password, because it was unused, rejected or replaced. */
   readonly wasPasswordAccepted: boolean;
+  /** The last text that `onBanner` received. May be empty. */
+  readonly banner: string;
   /** Resolves with null after `close()`, and otherwise with the cause. Never rejects. */
   readonly closed: Promise<SshError | null>;
   /** Returns the cause that `closed` resolves with, or null while the connection is open. */

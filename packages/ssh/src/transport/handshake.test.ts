@@ -33,6 +33,21 @@ it('ignores the packet that follows a wrong guess', async () => {
   await expect(runHandshake(connector)).resolves.toHaveLength(51);
 });
 
+describe.each(['KEXINIT', 'KEX_ECDH_REPLY', 'NEWKEYS'] as const)('IGNORE before %s', (typeName) => {
+  const ignoreBeforeType = MessageType[typeName];
+
+  it('ends a strict key exchange', async () => {
+    const keyExchangeNames = 'curve25519-sha256,kex-strict-s-v00@openssh.com';
+    const connector = createHandshakeConnector({ keyExchangeNames, ignoreBeforeType });
+
+    await expect(runHandshake(connector)).rejects.toMatchObject({ code: 'protocol_error' });
+  });
+
+  it('is skipped in any other key exchange', async () => {
+    await expect(runHandshake(createHandshakeConnector({ ignoreBeforeType }))).resolves.toHaveLength(51);
+  });
+});
+
 it('hashes a version that is not UTF-8 as it was sent', async () => {
   const connector = createHandshakeConnector({ version: Buffer.from('SSH-2.0-Router caf\xe9', 'latin1') });
 

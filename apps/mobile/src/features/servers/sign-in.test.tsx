@@ -61,6 +61,19 @@ describe('a server that waits for an approval', () => {
   });
 });
 
+it('shows the banner of a login that did not wait', async () => {
+  await insertSshServer(
+    services,
+    {},
+    { banner: '*****\nAuthorized use only\nSee https://example.com/terms\n' },
+  );
+  await renderApp(services, '/server/db-01');
+
+  await pressButton(/^Sign-in message/);
+
+  expect(await screen.findByRole('button', { name: 'Open example.com' })).toBeOnTheScreen();
+});
+
 it('reads a new host key from the typed port', async () => {
   await insertSshServer(services);
   const movedServer = await startTestSshServer();

@@ -16,6 +16,7 @@ import type { ConnectionFailure } from './connection-failure';
 import { listSavedKeys } from './credentials';
 import { commitLoginChange, prepareUnverifiedSave, replaceHostKey, saveServer } from './save-server';
 import { type ConnectionState, getServerConnection } from './server-connection';
+import type { SignInContext } from './sign-in';
 import { deleteServer, fetchLogin, fetchServer } from './stored-server';
 import { waitUntilReachable } from './wake-server';
 
@@ -147,6 +148,41 @@ describe('the jump server', () => {
     const result = saveServer(services, { id: 'bastion', jumpServerId: 'db-01', secret: null }, context);
 
     await expect(result).rejects.toThrow('Choose another jump server.');
+  });
+});
+
+describe('another machine at the address of a server', () => {
+  async function insertOtherJumpServer() {
+    const otherServer = await insertSshServer(services, { id: 'other', name: 'other' });
+    otherServer.replaceHostKey();
+    return otherServer;
+  }
+
+  it('receives no password after the jump server was moved to it without a sign-in', async () => {
+    await insertServerBehindJumpServer(services);
+    const otherServer = await insertOtherJumpServer();
+    const draft = { id: 'bastion', port: otherServer.port, secret: null };
+    await commitLoginChange(services, await prepareUnverifiedSave(services, draft));
+
+    await waitForFailure();
+
+    expect(otherServer.authenticationAttempts).toEqual([]);
+  });
+
+  it('receives no password through a new jump server until the user agrees', async () => {
+    const { target } = await insertServerBehindJumpServer(services);
+    const otherServer = await insertOtherJumpServer();
+    await replaceHostKey(services, 'other', otherServer.getHostKey());
+    otherServer.allowForwarding(target.port);
+    target.replaceHostKey();
+    const context: SignInContext = {
+      signal: new AbortController().signal,
+      showPrompt: (prompt) => prompt?.type === 'host_key' && prompt.submitAnswer(false),
+    };
+
+    const failure = await saveServer(services, { id: 'db-01', jumpServerId: 'other', secret: null }, context);
+
+    expect([failure?.cause, target.authenticationAttempts]).toEqual(['cancelled', []]);
   });
 });
 

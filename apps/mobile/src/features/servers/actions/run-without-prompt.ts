@@ -8,6 +8,9 @@ import type { ConnectionFailure } from './connection-failure';
 import { getServerConnection } from './server-connection';
 import { fetchServer } from './stored-server';
 
+// A login passes a legal notice at once. One that still waits needs an approval from the user.
+const BANNER_TIMEOUT_MS = 15_000;
+
 export class NotConnectedError extends UserFacingError {
   /** Null when the sign-in needs an answer from the user. */
   readonly failure: ConnectionFailure | null;
@@ -40,12 +43,17 @@ export async function runWithoutPrompt<T>(
     throw new UserFacingError('That server is locked on the free plan.');
   const connection = getServerConnection(services, serverId);
   let unsubscribe: (() => void) | undefined;
+  let cancelTimer: (() => void) | undefined;
   const connected = new Promise<SshClient>((resolve, reject) => {
+    const rejectPrompt = (): void => reject(new NotConnectedError(null));
     function handleState(): void {
+      cancelTimer?.();
       const state = connection.getState();
       if (state.status === 'connected') resolve(state.client);
       else if (state.status === 'failed') reject(new NotConnectedError(state.failure));
-      else if (state.prompt !== null && state.prompt.type !== 'banner') reject(new NotConnectedError(null));
+      else if (state.prompt?.type === 'banner')
+        cancelTimer = services.clock.setTimer(rejectPrompt, BANNER_TIMEOUT_MS);
+      else if (state.prompt !== null) rejectPrompt();
     }
     unsubscribe = connection.subscribe(handleState);
     handleState();
@@ -53,6 +61,7 @@ export async function runWithoutPrompt<T>(
   try {
     return await convertSshErrors(async () => task(await connected));
   } finally {
+    cancelTimer?.();
     unsubscribe?.();
   }
 }

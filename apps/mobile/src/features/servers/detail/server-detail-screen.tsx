@@ -40,6 +40,7 @@ import { type ConnectionView, useServerConnection, useServerRefresh } from '../h
 import { useDiagnostics, useServerReading } from '../hooks/use-server-reading';
 import { useStoredReading } from '../hooks/use-stored-reading';
 import { ContainersSection } from './containers-section';
+import { LoginMessageSection } from './login-message-section';
 import { useWake, WakeBanner } from './wake-banner';
 import { WatchSection } from './watch-section';
 
@@ -185,6 +186,7 @@ function ServerDetail({ server }: { server: Server }): ReactNode {
         )}
         <SavedCommandsSection server={server} onFinished={refreshAction.run} />
         <LinkedMonitorsSection serverId={server.id} />
+        <LoginMessageSection banner={connection.client?.banner ?? ''} />
       </ScreenScroll>
     </StackScreen>
   );

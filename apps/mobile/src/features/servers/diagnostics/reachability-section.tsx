@@ -1,5 +1,5 @@
 import type { Server } from '@uptime/core/servers/server';
-import { SECOND_MS } from '@uptime/core/time';
+import { MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 import { useIsFocused } from 'expo-router';
 import { type ReactNode, useEffect, useState } from 'react';
 
@@ -13,6 +13,8 @@ import { measurePingLatency, measurePortLatency } from '../actions/reachability'
 import type { ConnectionView } from '../hooks/use-server-connection';
 
 const PROBE_INTERVAL_MS = 10 * SECOND_MS;
+// fail2ban can count each connection without a handshake, and by default bans the fifth in 10 minutes.
+const OPEN_PORT_INTERVAL_MS = 5 * MINUTE_MS;
 
 interface ProbeResult {
   /** Null when there was no answer. */
@@ -24,15 +26,14 @@ interface ProbeRowProps {
   title: string;
   server: Server;
   measureLatency: typeof measurePortLatency;
-  /** A probe that got no answer is always repeated. */
-  repeatsAfterAnswer: boolean;
+  intervalAfterAnswerMs: number;
 }
 
 /** Probes on mount, and each time the screen regains focus or the app returns. */
 function useProbe({
   server: { host, port },
   measureLatency,
-  repeatsAfterAnswer,
+  intervalAfterAnswerMs,
 }: ProbeRowProps): ProbeResult | null {
   const services = useServices();
   const isFocused = useIsFocused();
@@ -50,8 +51,10 @@ function useProbe({
       void measureLatency(services, { host, port }).then((latencyMs) => {
         if (isCancelled) return;
         setResult({ latencyMs, measuredAt: clock.now() });
-        if (repeatsAfterAnswer || latencyMs === null)
-          cancelProbe = clock.setTimer(restartProbe, PROBE_INTERVAL_MS);
+        cancelProbe = clock.setTimer(
+          restartProbe,
+          latencyMs === null ? PROBE_INTERVAL_MS : intervalAfterAnswerMs,
+        );
       });
     }
 
@@ -65,7 +68,7 @@ function useProbe({
       unsubscribe();
       cancelProbe?.();
     };
-  }, [services, isFocused, host, port, measureLatency, repeatsAfterAnswer]);
+  }, [services, isFocused, host, port, measureLatency, intervalAfterAnswerMs]);
 
   return result;
 }
@@ -102,10 +105,7 @@ interface ReachabilitySectionProps {
   refreshCount: number;
 }
 
-/**
- * An open SSH port is probed again only when the connection changes, because fail2ban counts each connection
- * without a handshake. A server behind a jump server has no section, because the phone cannot probe it.
- */
+/** Measures again when the connection changes. The phone cannot probe a server behind a jump server. */
 export function ReachabilitySection({
   server,
   connection,
@@ -116,12 +116,17 @@ export function ReachabilitySection({
   return (
     <Section title="Reachability" detail="From this phone">
       <RowCard key={measurementKey}>
-        <ProbeRow title="Ping" server={server} measureLatency={measurePingLatency} repeatsAfterAnswer />
+        <ProbeRow
+          title="Ping"
+          server={server}
+          measureLatency={measurePingLatency}
+          intervalAfterAnswerMs={PROBE_INTERVAL_MS}
+        />
         <ProbeRow
           title={`SSH port ${server.port}`}
           server={server}
           measureLatency={measurePortLatency}
-          repeatsAfterAnswer={false}
+          intervalAfterAnswerMs={OPEN_PORT_INTERVAL_MS}
         />
       </RowCard>
     </Section>

@@ -1,3 +1,4 @@
+import { formatEndpoint } from '@uptime/core/endpoint';
 import { DEFAULT_SSH_PORT, type Server } from '@uptime/core/servers/server';
 import type { HostKey } from '@uptime/ssh/shared/types';
 import { type ReactNode, useState } from 'react';
@@ -33,7 +34,7 @@ export function HostKeySection({ server, savedKey, showPrompt }: HostKeySectionP
   const showToast = useToast();
   const createSignal = useAbortSignal();
   const { getValues, trigger } = useFormContext<ServerFormValues>();
-  const [presentedKey, setPresentedKey] = useState<HostKey | null>(null);
+  const [presented, setPresented] = useState<{ hostKey: HostKey; address: string } | null>(null);
 
   const readAction = useAction(async () => {
     const route = serverRouteSchema.safeParse(getValues());
@@ -54,7 +55,7 @@ export function HostKeySection({ server, savedKey, showPrompt }: HostKeySectionP
         (connector) => readHostKey(connector, target, signal),
       );
       if (hostKey.fingerprint === savedKey.fingerprint) showToast('The server still has this key.');
-      else setPresentedKey(hostKey);
+      else setPresented({ hostKey, address: formatEndpoint(target, DEFAULT_SSH_PORT) });
     } catch (error) {
       const { cause, message } = await classifyConnectionError(services, error);
       if (cause !== 'cancelled') showToast(`${FAILURE_APPEARANCE[cause].title}. ${message}`);
@@ -76,19 +77,19 @@ export function HostKeySection({ server, savedKey, showPrompt }: HostKeySectionP
           onPress={readAction.run}
         />
       </RowCard>
-      {presentedKey !== null && (
+      {presented !== null && (
         <ConfirmSheet
           title="Replace the host key?"
-          message="Continue only if you know why it changed. Whoever has the new key receives your sign-in."
+          message={`The new key comes from ${presented.address}. Continue only if you know why it changed. Whoever has it receives your sign-in.`}
           confirmLabel="Trust the new key"
           isDestructive
           isVisible
-          onClose={() => setPresentedKey(null)}
-          onConfirm={() => replaceAction.run(presentedKey)}
+          onClose={() => setPresented(null)}
+          onConfirm={() => replaceAction.run(presented.hostKey)}
         >
           <RowCard>
-            <HostKeyChangeRows change={{ savedKey, presentedKey }} />
-            <FingerprintCommandRow hostKey={presentedKey} />
+            <HostKeyChangeRows change={{ savedKey, presentedKey: presented.hostKey }} />
+            <FingerprintCommandRow hostKey={presented.hostKey} />
           </RowCard>
         </ConfirmSheet>
       )}
