@@ -55,13 +55,12 @@ interface AccessoryKeyProps extends Omit<KeyDefinition, 'input'> {
 }
 
 function AccessoryKey({ label, icon, isActive, onPress, onRepeat }: AccessoryKeyProps): ReactNode {
-  const { clock } = useServices();
-  const cancelRepeatRef = useRef<() => void>(null);
-  useEffect(() => () => cancelRepeatRef.current?.(), []);
+  const timerRef = useRef<ReturnType<typeof setInterval>>(undefined);
+  useEffect(() => () => clearInterval(timerRef.current), []);
 
-  function repeatKey(): void {
-    onRepeat?.();
-    cancelRepeatRef.current = clock.setTimer(repeatKey, REPEAT_INTERVAL_MS);
+  function startRepeating(repeatKey: () => void): void {
+    repeatKey();
+    timerRef.current = setInterval(repeatKey, REPEAT_INTERVAL_MS);
   }
 
   return (
@@ -71,8 +70,8 @@ function AccessoryKey({ label, icon, isActive, onPress, onRepeat }: AccessoryKey
       aria-label={label}
       delayLongPress={REPEAT_DELAY_MS}
       onPress={onPress}
-      onLongPress={onRepeat && repeatKey}
-      onPressOut={() => cancelRepeatRef.current?.()}
+      onLongPress={onRepeat && (() => startRepeating(onRepeat))}
+      onPressOut={() => clearInterval(timerRef.current)}
       style={styles.target}
     >
       <View style={[styles.key, isActive && styles.activeKey]}>

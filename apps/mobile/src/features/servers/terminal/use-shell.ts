@@ -9,9 +9,10 @@ import type { EmulatorCallbacks } from './emulator';
 
 // Undoes what a dropped session may have left on: the alternate screen, mouse reports and other modes. Leaving
 // the alternate screen also makes xterm.js draw its cursor, which it otherwise does only after gaining focus.
-const RESET_SEQUENCE = `${ESCAPE}[?47l${ESCAPE}[?1000l${ESCAPE}[!p`;
-// A full-screen program leaves the cursor anywhere, so a later shell starts below the last row.
-const NEXT_SHELL_SEQUENCE = `${ESCAPE}[9999;1H\r\n`;
+// It restores the normal screen's saved cursor, which ESC 7 sets only when that screen is already active.
+const RESET_SEQUENCE = `${ESCAPE}7${ESCAPE}[?1049l${ESCAPE}[?1000l${ESCAPE}[!p`;
+// A program such as top draws below the cursor on the normal screen, so a later shell first erases that part.
+const NEXT_SHELL_SEQUENCE = `\r\n${ESCAPE}[J`;
 
 export type ShellState =
   { status: 'opening' | 'open' } | { status: 'closed'; message: string; hasError: boolean };
