@@ -100,6 +100,27 @@ describe.each([
     expect((await runScript(runner, 'echo ok', {})).stdout).toBe('ok\n');
   });
 
+  it('ends a script with mustComplete when its signal aborts', async () => {
+    const { runner, readFile } = await openTestSession();
+    const controller = new AbortController();
+    const script = `sh -c 'echo $$ >pid.new; mv pid.new pid; exec sleep 40'; true`;
+    runScript(runner, script, { mustComplete: true, signal: controller.signal }).catch(() => null);
+    await waitUntil(() => readFile('pid') !== null);
+
+    controller.abort();
+
+    expect(await waitUntil(() => hasEnded(readFile('pid')))).toBe(true);
+  });
+
+  it('completes a script with mustComplete after its timeout', async () => {
+    const { runner, readFile } = await openTestSession();
+    const script = 'sleep 3; echo output; touch completed';
+
+    await runScript(runner, script, { mustComplete: true, timeoutMs: 2000 }).catch(() => null);
+
+    expect(await waitUntil(() => readFile('completed') !== null)).toBe(true);
+  });
+
   it('completes a script with mustComplete after the client closes', async () => {
     const { client, runner, readFile } = await openTestSession();
     const script = 'touch started; sleep 1; echo output; touch completed';

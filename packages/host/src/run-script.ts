@@ -18,24 +18,25 @@ export const EXTEND_PATH_COMMAND = `for directory in ${EXTRA_PATH_DIRECTORIES}; 
 export const NO_POSIX_SHELL_MESSAGE =
   'This server has no POSIX shell, so the app cannot read it. The terminal may still work.';
 
-// A parent is stopped first, so that it starts no further command while its children are killed.
+// Takes a PID and a signal name. A parent is stopped first, so that it starts no further command meanwhile.
 export const KILL_TREE_FUNCTION = `kill_tree() {
   kill -STOP "$1"
   for child_pid in $(pgrep -P "$1" || grep -l "^PPid:.$1\\$" /proc/[0-9]*/status | cut -d/ -f3); do
-    kill_tree "$child_pid"
+    kill_tree "$child_pid" "$2"
   done
-  kill -KILL "$1"
+  kill -"$2" "$1"
+  kill -CONT "$1"
 }`;
 
 /** The last line of the text that `runScript` sends. */
 export const SCRIPT_END = '} # end of script\n';
 
-export interface ScriptOptions extends Omit<CommandOptions, 'stdin' | 'keepsStdinOpen'> {
+export interface ScriptOptions extends Omit<CommandOptions, 'stdin' | 'keepsStdinOpen' | 'stdinOnAbort'> {
   /** The script's input, such as a password for `sudo -S`. It appears in no argument list and no file. */
   stdin?: string;
   /**
-   * Set it for a script that changes the server: a timeout, `signal` or a lost connection then only ends the wait.
-   * Any other script is killed with its descendants.
+   * Set it for a script that changes the server: a timeout or a lost connection then only ends the wait, and
+   * `signal` sends SIGTERM to it and its descendants. Any other script gets SIGKILL in all three cases.
    */
   mustComplete?: boolean;
 }
@@ -47,16 +48,19 @@ export function quoteShellWord(text: string): string {
 }
 
 /**
- * Kills `pipeline` when the channel's stdin ends. A "signal" request cannot do that: OpenSSH before 9.8 refuses it
- * for root, and Dropbear signals only the shell.
+ * Ends `pipeline` when a line arrives on the channel's stdin and, unless `mustComplete`, when that stdin ends. A
+ * "signal" request cannot do that: OpenSSH before 9.8 refuses it for root, and Dropbear signals only the shell.
  */
-function addWatchdog(pipeline: string): string {
+function addWatchdog(pipeline: string, mustComplete: boolean): string {
+  const watchdog = mustComplete
+    ? 'read -r line <&3 && kill_tree "$script_pid" TERM'
+    : 'read -r line <&3; kill_tree "$script_pid" KILL';
   return [
     KILL_TREE_FUNCTION,
     'exec 3<&0',
     `( ${pipeline} ) 3<&- &`,
     'script_pid=$!',
-    '{ read -r line <&3; kill_tree "$script_pid"; } >/dev/null 2>&1 &',
+    `{ ${watchdog}; } >/dev/null 2>&1 &`,
     'watchdog_pid=$!',
     'wait "$script_pid"',
     'exit_status=$?',
@@ -82,8 +86,14 @@ export function runScript(
     EXTEND_PATH_COMMAND,
     'export PATH LC_ALL=C',
     // A write to a closed channel raises SIGPIPE.
-    mustComplete ? `trap '' HUP PIPE\n${pipeline}` : addWatchdog(pipeline),
+    mustComplete ? `trap '' HUP PIPE` : '',
+    addWatchdog(pipeline, mustComplete),
     SCRIPT_END,
   ];
-  return client.runCommand('sh -s', { ...options, stdin: lines.join('\n'), keepsStdinOpen: !mustComplete });
+  return client.runCommand('sh -s', {
+    ...options,
+    stdin: lines.join('\n'),
+    keepsStdinOpen: true,
+    stdinOnAbort: '\n',
+  });
 }

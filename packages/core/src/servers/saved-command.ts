@@ -5,6 +5,9 @@ import type { ParseResult } from '../user-error';
 
 export const MAX_COMMAND_LENGTH = 2000;
 
+// With these, what runs differs from what is shown: a no-break space joins two words, and Cf reorders text.
+const INVISIBLE_CHARACTER_PATTERN = /[\p{Cc}\p{Cf}\u00a0]/u;
+
 /** The command's text can hold a secret, so it is in the keychain. */
 export const savedCommandSchema = z.object({
   id: z.string().min(1),
@@ -26,7 +29,7 @@ export function parseCommandText(text: string): ParseResult<string> {
     };
   if (/[\r\n]/.test(line))
     return { isValid: false, message: 'Keep it on one line. Join commands with && or ;' };
-  if (/\p{Cc}/u.test(line))
-    return { isValid: false, message: 'Replace its tabs and control characters with spaces.' };
+  if (INVISIBLE_CHARACTER_PATTERN.test(line))
+    return { isValid: false, message: 'It has a tab or an invisible character. Type it instead of pasting.' };
   return { isValid: true, value: line };
 }

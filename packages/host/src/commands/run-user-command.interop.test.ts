@@ -15,6 +15,7 @@ describe.each([
       { output: "it's 1 2", exitStatus: 0 },
     ],
     ['a command that reads its input', 'cat; echo done', { output: 'done' }],
+    ['a pipeline whose reader ends first', 'seq 1000000 | head -n 1', { output: '1' }],
     ['a syntax error', 'echo "open', { exitStatus: 2 }],
     [
       'the end of a long output',

@@ -8,8 +8,9 @@ import { type CommandRunner, quoteShellWord, runScript } from '../run-script';
 const TIMEOUT_MS = 10 * MINUTE_MS;
 const MAX_OUTPUT_BYTES = 16_384;
 
-// `tail` reads to the end, so the command never writes to a closed channel.
-const SCRIPT = `unset LC_ALL
+// `tail` reads to the end, so the command never writes to a closed channel. Its own pipelines need SIGPIPE.
+const SCRIPT = `trap - PIPE
+unset LC_ALL
 case $SHELL in */bash | */zsh | */ksh) user_shell=$SHELL ;; *) user_shell=sh ;; esac
 { "$user_shell" -s 2>&1; printf '\\n${EXIT_MARKER}%s\\n' "$?"; } | tail -c ${MAX_OUTPUT_BYTES}`;
 
@@ -20,11 +21,19 @@ export interface UserCommandResult {
   exitStatus: number;
 }
 
-/** Runs `commandText` without a terminal or input. The shell reads it from stdin, so it is not in the shell's arguments. */
-export async function runUserCommand(client: CommandRunner, commandText: string): Promise<UserCommandResult> {
+/**
+ * Runs `commandText` without a terminal or input, until it ends or `signal` aborts. The shell reads it from stdin,
+ * so it is not in the shell's arguments.
+ */
+export async function runUserCommand(
+  client: CommandRunner,
+  commandText: string,
+  signal?: AbortSignal,
+): Promise<UserCommandResult> {
   const stdin = `eval ${quoteShellWord(commandText)} </dev/null\n`;
   const { stdout, stderr } = await runScript(client, SCRIPT, {
     stdin,
+    signal,
     timeoutMs: TIMEOUT_MS,
     mustComplete: true,
   });

@@ -46,7 +46,10 @@ export async function runCommand(
         );
     },
   });
-  const deadline = new Deadline(timeoutMs, options.signal, (error) => channel.close(error));
+  const deadline = new Deadline(timeoutMs, options.signal, (error) => {
+    if (error.code === 'cancelled') channel.write(encodeUtf8(options.stdinOnAbort ?? ''));
+    channel.close(error);
+  });
 
   async function executeCommand(): Promise<void> {
     await connection.openChannel(channel, 'session');

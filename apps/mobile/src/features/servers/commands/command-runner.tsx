@@ -2,6 +2,7 @@ import type { Server } from '@uptime/core/servers/server';
 import type { UserCommandResult } from '@uptime/host/commands/run-user-command';
 import CircleAlert from 'lucide-react-native/icons/circle-alert';
 import Play from 'lucide-react-native/icons/play';
+import Square from 'lucide-react-native/icons/square';
 import { type ReactNode, useMemo } from 'react';
 
 import { Banner } from '../../../components/banner';
@@ -16,7 +17,7 @@ const MAX_LINE_COUNT = 200;
 const NEEDS_TERMINAL_PATTERN = /a terminal is required|no tty present|must have a tty|not a TTY/;
 
 export type CommandRun =
-  | { status: 'running' }
+  | { status: 'running' | 'stopped' }
   | { status: 'ended'; result: UserCommandResult }
   | { status: 'failed'; message: string };
 
@@ -53,10 +54,11 @@ interface CommandRunnerProps {
   text: string;
   run: CommandRun | undefined;
   onRun: () => void;
+  onStop: () => void;
 }
 
 /** Shows the whole command, and runs it only on a further tap. */
-export function CommandRunner({ server, text, run, onRun }: CommandRunnerProps): ReactNode {
+export function CommandRunner({ server, text, run, onRun, onStop }: CommandRunnerProps): ReactNode {
   return (
     <>
       <RowCard>
@@ -66,12 +68,23 @@ export function CommandRunner({ server, text, run, onRun }: CommandRunnerProps):
       {run?.status === 'failed' && (
         <Banner tone="down" icon={CircleAlert} title="No result" message={run.message} />
       )}
+      {run?.status === 'stopped' && (
+        <Banner
+          tone="neutral"
+          icon={Square}
+          title="Asked to stop"
+          message="To follow a command that never ends, insert it from the terminal’s menu."
+        />
+      )}
       <Button
         label={`${run?.status === 'running' ? 'Running' : 'Run'} on ${server.name}`}
         icon={Play}
         isLoading={run?.status === 'running'}
         onPress={onRun}
       />
+      {run?.status === 'running' && (
+        <Button label="Stop command" icon={Square} variant="secondary" onPress={onStop} />
+      )}
     </>
   );
 }

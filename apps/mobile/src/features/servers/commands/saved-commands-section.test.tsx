@@ -1,4 +1,5 @@
 import { fireEventAsync, screen } from '@testing-library/react-native';
+import type { SampleSshServer } from '@uptime/dev/servers/ssh/sample-ssh-server';
 import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
 import { insertSshServer } from '@uptime/test/support/seed-servers';
@@ -9,9 +10,10 @@ import { saveCommand } from '../actions/saved-commands';
 const COMMAND = { id: 'check', name: 'Check', serverId: 'db-01', createdAt: 1 };
 
 let services: TestServices;
+let sshServer: SampleSshServer;
 beforeEach(async () => {
   services = await createScreenServices();
-  await insertSshServer(services);
+  sshServer = await insertSshServer(services);
 });
 
 async function fillField(label: string, text: string): Promise<void> {
@@ -49,6 +51,18 @@ it('shows the exit status and the output', async () => {
   await screen.findByText('Exit status 127');
 
   expect(screen.getByText('missing: command not found')).toBeOnTheScreen();
+});
+
+it('stops a command that does not end', async () => {
+  await saveCommand(services, COMMAND, 'journalctl -f');
+  sshServer.holdCommands();
+  await renderApp(services, '/server/db-01');
+  await pressButton('Check');
+  await pressButton('Run on db-01');
+
+  await pressButton('Stop command');
+
+  expect(await screen.findByText('Asked to stop')).toBeOnTheScreen();
 });
 
 it('offers a command for all servers, but not another server’s', async () => {

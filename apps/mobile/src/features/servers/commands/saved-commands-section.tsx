@@ -29,7 +29,7 @@ interface SavedCommandsSectionProps {
 export function SavedCommandsSection({ server, onFinished }: SavedCommandsSectionProps): ReactNode {
   const services = useServices();
   const commands = useSavedCommands(server.id);
-  const { runs, startRun } = useCommandRuns(server.id, onFinished);
+  const { runs, startRun, stopRun } = useCommandRuns(server.id, onFinished);
   const [command, setCommand] = useState<LoadedCommand | null>(null);
   const [openSheet, setOpenSheet] = useState<'run' | 'edit' | 'delete' | null>(null);
   const openAction = useAction(async (row: SavedCommand | null) => {
@@ -57,7 +57,13 @@ export function SavedCommandsSection({ server, onFinished }: SavedCommandsSectio
             message="An export holds only a command’s name. Enter the command again."
           />
         ) : (
-          <CommandRunner server={server} text={text} run={runs.get(text)} onRun={() => void startRun(text)} />
+          <CommandRunner
+            server={server}
+            text={text}
+            run={runs.get(text)}
+            onRun={() => void startRun(text)}
+            onStop={() => stopRun(text)}
+          />
         )}
         <Button label="Edit command" variant="secondary" onPress={() => setOpenSheet('edit')} />
       </Sheet>

@@ -11,21 +11,23 @@ interface CommandRuns {
   runs: ReadonlyMap<string, CommandRun>;
   /** Does nothing while the same text is running. */
   startRun: (text: string) => Promise<void>;
+  stopRun: (text: string) => void;
 }
 
 export function useCommandRuns(serverId: string, onFinished?: () => void): CommandRuns {
   const services = useServices();
   const [runs, setRuns] = useState<ReadonlyMap<string, CommandRun>>(new Map());
-  // A second tap can arrive before the state update has rendered.
-  const runningTextsRef = useRef(new Set<string>());
+  /** By text, for each running command. */
+  const controllersRef = useRef(new Map<string, AbortController>());
 
-  async function runCommand(text: string): Promise<CommandRun> {
+  async function runCommand(text: string, signal: AbortSignal): Promise<CommandRun> {
     try {
       return {
         status: 'ended',
-        result: await runServerChange(services, serverId, (client) => runUserCommand(client, text)),
+        result: await runServerChange(services, serverId, (client) => runUserCommand(client, text, signal)),
       };
     } catch (error) {
+      if (signal.aborted) return { status: 'stopped' };
       if (error instanceof UserFacingError) return { status: 'failed', message: error.message };
       services.crashReporter.reportError(error);
       return { status: 'failed', message: 'That didn’t work. Please try again.' };
@@ -33,14 +35,15 @@ export function useCommandRuns(serverId: string, onFinished?: () => void): Comma
   }
 
   async function startRun(text: string): Promise<void> {
-    if (runningTextsRef.current.has(text)) return;
-    runningTextsRef.current.add(text);
+    if (controllersRef.current.has(text)) return;
+    const controller = new AbortController();
+    controllersRef.current.set(text, controller);
     setRuns((previous) => new Map(previous).set(text, { status: 'running' }));
-    const run = await runCommand(text);
-    runningTextsRef.current.delete(text);
+    const run = await runCommand(text, controller.signal);
+    controllersRef.current.delete(text);
     setRuns((previous) => new Map(previous).set(text, run));
     onFinished?.();
   }
 
-  return { runs, startRun };
+  return { runs, startRun, stopRun: (text) => controllersRef.current.get(text)?.abort() };
 }
