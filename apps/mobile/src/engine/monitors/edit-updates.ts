@@ -131,6 +131,8 @@ export function buildEditUpdate(
 ): MonitorUpdate {
   const previousCheckLocation = getContinuingLocation(monitor, { ...monitor, ...editedFields });
   const fields = { ...editedFields, previousCheckLocation };
+  // On another server, a container or unit of the same name is not the one that the user chose.
+  if (fields.serverId !== undefined && fields.serverId !== monitor.serverId) fields.fixTarget = null;
   return isStatusInvalidated(monitor, { ...monitor, ...fields })
     ? buildResetUpdate(monitor, fields, context, now)
     : buildAggregationUpdate(monitor, fields, context, now);

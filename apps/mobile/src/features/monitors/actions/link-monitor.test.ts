@@ -1,4 +1,5 @@
 import { sortByName } from '@uptime/core/text';
+import { buildMonitor } from '@uptime/dev/builders';
 import { buildServer } from '@uptime/dev/scenarios/sample-servers';
 import { createBackupFile, exportJson, restoreFile } from '@uptime/test/support/backup';
 import { connectTestProvider, type IntegrationFixture } from '@uptime/test/support/integration-fixture';
@@ -6,8 +7,9 @@ import { insertRows, setPlan } from '@uptime/test/support/seed';
 import { createTestServices } from '@uptime/test/support/sqlite-services';
 import type { TestServices } from '@uptime/test/support/test-services';
 
-import { queryMonitors } from '../../../database/tables/monitors';
+import { monitorsTable, queryMonitor, queryMonitors } from '../../../database/tables/monitors';
 import { serversTable } from '../../../database/tables/servers';
+import { updateMonitors } from '../../../engine/edits/update-monitors';
 import { hideAbsentMonitors, updateIntegration } from '../../integrations/actions/update-integration';
 import { deleteServer } from '../../servers/actions/stored-server';
 import { linkMonitor, resetMonitorLink } from './link-monitor';
@@ -90,4 +92,20 @@ it.each([
   await updateIntegration(newPhone, fixture.integrationId, { isCritical: true });
 
   expect(await listLinks(newPhone)).toEqual(['nas jellyfin', 'db-01']);
+});
+
+describe('the container of one of the app’s own monitors', () => {
+  const fixTarget = { kind: 'container', name: 'postgres' } as const;
+
+  it.each([
+    ['db-01', fixTarget],
+    ['nas', null],
+    [null, null],
+  ])('after an edit sets the server to %s, is %j', async (serverId, expectedTarget) => {
+    await insertRows(services, monitorsTable, [buildMonitor({ id: 'own', serverId: 'db-01', fixTarget })]);
+
+    await updateMonitors(services, ['own'], () => ({ serverId }));
+
+    expect((await queryMonitor(services.database, 'own').fetch())?.fixTarget).toEqual(expectedTarget);
+  });
 });
