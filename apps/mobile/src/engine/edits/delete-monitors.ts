@@ -2,8 +2,10 @@ import { getMemberIncidents } from '@uptime/core/alerting/incident';
 import { PHONE_LOCATION } from '@uptime/core/monitors/check-location';
 import { clearInvalidDependencies } from '@uptime/core/monitors/dependency-validation';
 import { isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
+import { DAY_MS } from '@uptime/core/time';
 
 import { deleteMonitorResults } from '../../database/tables/check-results';
+import { queryDailyTotals } from '../../database/tables/daily-totals';
 import { groupsTable } from '../../database/tables/groups';
 import { hourlyAggregatesTable, queryHourlyAggregates } from '../../database/tables/hourly-aggregates';
 import {
@@ -93,10 +95,12 @@ async function deleteHistory(services: Services, monitorId: string): Promise<voi
   await commitChanges(services, async () => {
     const aggregates = await queryHourlyAggregates(database, monitorId, 0).fetch();
     const days = await fetchAllMonitorDays(database, monitorId);
+    const dashboardDays = (await queryDailyTotals(database).fetch()).map(({ startAt }) => startAt / DAY_MS);
+    const recentDays = days.filter(({ day }) => dashboardDays.includes(day));
     return [
       ...aggregates.map(({ id }) => deleteRow(hourlyAggregatesTable, id)),
       ...days.map(({ id }) => deleteRow(monitorDaysTable, id)),
-      ...(await buildDashboardTotalChanges(database, days, -1)),
+      ...(await buildDashboardTotalChanges(database, recentDays, -1)),
     ];
   });
   await deleteMonitorResults(database, monitorId);
