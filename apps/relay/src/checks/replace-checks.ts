@@ -115,7 +115,9 @@ function applyUpload(
   const closeReason = stored === undefined ? null : getResetReason(stored, storedTarget, check);
   const state = getUploadedState(stored, isPaused, closeReason !== null, now);
   const continued = state === stored?.state ? stored : undefined;
-  const { expectedAt, dueAt, leaseId } = continued ?? NO_SCHEDULE;
+  // A server that is already silent misses no further deadline, so only the gap ends a new check's `pending`.
+  const reportExpectedAt = source.kind === 'server' && !isPaused ? now + intervalSec * SECOND_MS : null;
+  const { expectedAt, dueAt, leaseId } = continued ?? { ...NO_SCHEDULE, expectedAt: reportExpectedAt };
   const isTargetStored = isDeepStrictEqual(storedTarget, JSON.parse(JSON.stringify(target)));
   const row: CheckRow = {
     deviceId,

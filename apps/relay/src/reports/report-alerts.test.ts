@@ -159,6 +159,17 @@ describe('a silent server', () => {
     expect(await server.listCheckStatuses()).toEqual(['Disk: unknown', 'Memory: unknown']);
   });
 
+  it('turns a monitor unknown that is resumed during its silence', async () => {
+    const { relay, server, sendReports } = await startReportingRelay([{ ...DISK, isPaused: true }]);
+    await sendReports(withDisk(10));
+    await relay.advanceTime(3 * MINUTE_MS);
+
+    await server.uploadChecks([DISK]);
+    await relay.advanceTime(3 * MINUTE_MS);
+
+    expect(await server.listCheckStatuses()).toEqual(['Disk: unknown']);
+  });
+
   it('leaves a gap from the first missing report to the next', async () => {
     const { relay, sendReports, loadHistory } = await startReportingRelay([DISK]);
     await sendReports(withDisk(10));
