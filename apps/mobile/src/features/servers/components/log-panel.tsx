@@ -1,13 +1,16 @@
 import { format } from 'date-fns/format';
 import { isSameDay } from 'date-fns/isSameDay';
 import { memo, type ReactNode, useRef } from 'react';
-import { ScrollView, StyleSheet, Text, View } from 'react-native';
+import { ScrollView, StyleSheet, Text, useWindowDimensions, View } from 'react-native';
 
 import { AppText } from '../../../components/app-text';
 import { useServices } from '../../../services/services-context';
 import { darkColors } from '../../../theme/colors';
 import { CARD_RADIUS } from '../../../theme/metrics';
 import type { StyledLogLine } from './log-lines';
+
+// Above it, a column of times would leave a few characters for the text.
+const MAX_COLUMN_FONT_SCALE = 1.4;
 
 interface LogLineProps {
   line: StyledLogLine;
@@ -20,6 +23,7 @@ const LogLine = memo(function LogLine({
   previousLoggedAt,
 }: LogLineProps): ReactNode {
   const now = useServices().clock.now();
+  const hasTimeColumn = useWindowDimensions().fontScale <= MAX_COLUMN_FONT_SCALE;
   return (
     <>
       {loggedAt !== null && !isSameDay(loggedAt, previousLoggedAt ?? now) && (
@@ -27,7 +31,7 @@ const LogLine = memo(function LogLine({
           {format(loggedAt, 'EEE d MMM yyyy')}
         </AppText>
       )}
-      <View style={styles.line}>
+      <View style={hasTimeColumn && styles.line}>
         {loggedAt !== null && (
           <AppText variant="footnote" isMono style={styles.secondaryText}>
             {format(loggedAt, 'HH:mm:ss')}
@@ -94,6 +98,6 @@ const styles = StyleSheet.create({
   filling: { flexGrow: 1, flexBasis: 0 },
   lines: { gap: 6, padding: 12 },
   line: { flexDirection: 'row', gap: 10 },
-  text: { flex: 1, color: darkColors.onSurface },
+  text: { flexShrink: 1, minWidth: 0, color: darkColors.onSurface },
   secondaryText: { color: darkColors.onSurfaceVariant },
 });
