@@ -3,6 +3,8 @@ import { KeychainError, type SecretStore } from '@uptime/mobile/src/services/sec
 export interface FakeSecretStore extends SecretStore {
   entries: Map<string, string>;
   isUnreadable: boolean;
+  /** Android decrypts each entry on its own, so that single ones can fail. */
+  unreadableKeyPattern: RegExp | null;
 }
 
 /** Applies the rule of expo-secure-store. */
@@ -16,8 +18,10 @@ export function createFakeSecretStore(): FakeSecretStore {
   const secretStore: FakeSecretStore = {
     entries,
     isUnreadable: false,
+    unreadableKeyPattern: null,
     async getSecret(key) {
-      if (secretStore.isUnreadable) throw new KeychainError(key, new Error('isUnreadable is true'));
+      if (secretStore.isUnreadable || secretStore.unreadableKeyPattern?.test(key))
+        throw new KeychainError(key, new Error(`key=${key} is unreadable`));
       return entries.get(validateKey(key)) ?? null;
     },
     setSecret: async (key, value) => void entries.set(validateKey(key), value),

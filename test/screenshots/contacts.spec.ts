@@ -34,6 +34,11 @@ captureScreenState('alerts-in-settings', {
 });
 
 captureScreenState('contact-new', { ...NEW_CONTACT, expectedText: 'Automatic' });
+captureScreenState('contact-ntfy', {
+  ...NEW_CONTACT,
+  prepare: (app) => app.getByLabel('Webhook URL or ntfy topic').fill('homelab-alerts'),
+  expectedText: /free daily limit/,
+});
 captureScreenState('contact-private-address', {
   ...NEW_CONTACT,
   prepare: saveAddress('ntfy.lan/alerts'),

@@ -1,7 +1,12 @@
 import { useCallback, useEffect, useState } from 'react';
 
+import type { PermissionStatus } from '../services/notifications';
 import type { Services } from '../services/services';
 import { useServices } from '../services/services-context';
+
+export function readNotificationPermission({ notifications }: Services): Promise<PermissionStatus> {
+  return notifications.getPermission();
+}
 
 /**
  * Reads a value that the user can change in the system settings, such as a permission, on mount and on each

@@ -28,21 +28,21 @@ describe('a target that is not public', () => {
       const { device, target } = await startCheckFixture();
       const source = { kind: 'relay' as const, ...buildHttpTarget(`http://${host}:${target.port}/`) };
 
-      const refusedChecks = await putChecks(device, [buildRelayCheck(target.url, { source })]);
+      const refusedChecks = await putChecks(device, [buildRelayCheck(target.url, { id: 'new', source })]);
 
       expect(refusedChecks).toEqual([
-        { id: 'shop', message: expect.stringContaining('is not a public address') },
+        { id: 'new', message: expect.stringContaining('is not a public address') },
       ]);
     },
   );
 
-  it('ends the checks of the previous target', async () => {
-    const { relay, device, target } = await startCheckFixture();
-    await putChecks(device, [buildRelayCheck(getSampleUrl(target.url, PRIVATE_SAMPLE_HOST))]);
+  it('fails the upload when it would replace a stored target', async () => {
+    const { device, target } = await startCheckFixture();
+    const checks = [buildRelayCheck(getSampleUrl(target.url, PRIVATE_SAMPLE_HOST))];
 
-    await runCheckRound(relay);
+    const { body } = await device.sendRequest('PUT', '/monitors', { monitors: [], checks });
 
-    expect(target.requests).toHaveLength(1);
+    expect(body).toMatchObject({ error: 'target_refused', invalidFields: [['checks', '0']] });
   });
 
   it('is refused as the resolver of a DNS check', async () => {
@@ -76,12 +76,10 @@ describe('BLOCKED_TARGET_HOSTS', () => {
     const { device, target } = await startCheckFixture({ environment });
 
     const refusedChecks = await putChecks(device, [
-      buildRelayCheck(getSampleUrl(target.url, 'a.example.org.')),
+      buildRelayCheck(getSampleUrl(target.url, 'a.example.org.'), { id: 'new' }),
     ]);
 
-    expect(refusedChecks).toEqual([
-      { id: 'shop', message: 'The relay’s operator has blocked a.example.org' },
-    ]);
+    expect(refusedChecks).toEqual([{ id: 'new', message: 'The relay’s operator has blocked a.example.org' }]);
   });
 
   it('makes a redirect to a listed host unknown, without a request', async () => {

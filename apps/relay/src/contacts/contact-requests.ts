@@ -28,13 +28,13 @@ function normalizeText(text: string, maxLength: number): string {
   return truncateText(maskUrlSecrets(text.replace(/[\s\p{Cc}]+/gu, ' ').trim()), maxLength);
 }
 
-/** A backslash makes any ASCII punctuation literal. */
-function escapeMarkdown(text: string): string {
-  return text.replace(/[\\`*_~|<>[\]()#:!&$-]/g, '\\$&');
-}
-
 function breakMentions(text: string): string {
   return text.replaceAll('@', `@${ZERO_WIDTH_SPACE}`);
+}
+
+/** A backslash makes any ASCII punctuation literal. `+`, `=` and `1.` are markup only at the start of a line. */
+function escapeMarkdown(text: string): string {
+  return breakMentions(text.replace(/[\\`*_~|<>[\]()#:!&$-]|^[+=]|(?<=^\d+)\.(?= |$)/g, '\\$&'));
 }
 
 function escapeSlackText(text: string): string {
@@ -43,7 +43,7 @@ function escapeSlackText(text: string): string {
 
 /** Mattermost has no option that turns mentions off, and translates Slack's `<…>` before it reads any backslash. */
 function escapeMattermostText(text: string): string {
-  return breakMentions(escapeMarkdown(text).replaceAll('\\<', '&lt;').replaceAll('\\>', '&gt;'));
+  return escapeMarkdown(text).replaceAll('\\<', '&lt;').replaceAll('\\>', '&gt;');
 }
 
 function formatMarkdown(

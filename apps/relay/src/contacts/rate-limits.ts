@@ -1,5 +1,5 @@
 // Anyone can register and name any public URL, so these limits keep the relay from being used to flood a host.
-import type { ContactTarget } from '@uptime/core/contacts/contact';
+import { type ContactTarget, PUBLIC_NTFY_HOST } from '@uptime/core/contacts/contact';
 import { getUrlEndpoint } from '@uptime/core/endpoint';
 import { getBucketStart, MINUTE_MS } from '@uptime/core/time';
 
@@ -12,7 +12,7 @@ export const MAX_TESTS_PER_MINUTE = 5;
 export const MAX_DEVICE_MESSAGES_PER_MINUTE = 30;
 export const MAX_HOST_MESSAGES_PER_MINUTE = 300;
 /** These limit each sender themselves. One count for all devices would let a few delay everyone's messages. */
-const SHARED_SERVICE_HOSTS = ['ntfy.sh', 'hooks.slack.com', 'discord.com', 'discordapp.com'];
+const SHARED_SERVICE_HOSTS = [PUBLIC_NTFY_HOST, 'hooks.slack.com', 'discord.com', 'discordapp.com'];
 
 /** Resolves with the time at which to try again, or with null when the request may be sent. */
 async function countInWindow(

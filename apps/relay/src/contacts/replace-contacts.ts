@@ -31,9 +31,12 @@ export function replaceContacts(
     await lockDevices(transaction, [deviceId]);
     const now = clock.now();
     const storedRows = await listContacts(transaction, [deviceId]);
-    const entries = contacts.map((contact) => {
-      const { id: publicId, delaySec, isCriticalOnly, target } = contact;
-      const stored = findSameContact(encryptionKey, storedRows, contact);
+    const entries = contacts.flatMap((contact) => {
+      const { id: publicId, delaySec, isCriticalOnly } = contact;
+      const previous = storedRows.find((row) => row.publicId === publicId);
+      const target = contact.target ?? (previous && decryptTarget(encryptionKey, previous));
+      if (!target) return [];
+      const stored = findSameContact(encryptionKey, storedRows, { id: publicId, target });
       const id = stored?.id ?? randomUUID();
       const encryptedTarget =
         stored?.encryptedTarget ?? encryptTarget(encryptionKey, { deviceId, id }, target);

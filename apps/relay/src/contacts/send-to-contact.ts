@@ -1,6 +1,6 @@
 import { buildNetworkErrorReport } from '@uptime/checks/shared/reports';
 import { getHostScope } from '@uptime/checks/targets/host-scope';
-import type { ContactTarget } from '@uptime/core/contacts/contact';
+import { type ContactTarget, PUBLIC_NTFY_HOST, PUBLIC_NTFY_LIMIT_TEXT } from '@uptime/core/contacts/contact';
 import type { ContactMessage } from '@uptime/core/contacts/contact-message';
 import { getUrlEndpoint } from '@uptime/core/endpoint';
 import { type HttpResponse, type NetworkErrorCode, toNetworkError } from '@uptime/core/network';
@@ -35,19 +35,26 @@ export function findTargetRefusal({ checkRunner }: RelayContext, target: Contact
   return getHostScope(host) === 'public' ? null : describeNetworkError('address_not_public', target);
 }
 
-function describeStatus(status: number): string {
+function describeStatus(status: number, { url }: ContactTarget): string {
   if (status < 400)
     return 'The address redirects, and the relay follows no redirect. Enter the final address';
   if (status === 401 || status === 403) return 'The server refused the token, the password or the address';
   if (status === 404 || status === 410)
     return 'The server doesn’t know this address. The webhook may have been deleted';
-  if (status === 429) return 'The server is limiting messages';
+  if (status === 429)
+    return getUrlEndpoint(url).host === PUBLIC_NTFY_HOST
+      ? PUBLIC_NTFY_LIMIT_TEXT
+      : 'The server is limiting messages';
   return status < 500 ? 'The server refused the message' : 'The server reported an error of its own';
 }
 
-function classifyResponse({ status, headers }: HttpResponse, now: number): ContactResult {
+function classifyResponse(
+  { status, headers }: HttpResponse,
+  target: ContactTarget,
+  now: number,
+): ContactResult {
   if (status >= 200 && status < 300) return { outcome: 'accepted', error: null };
-  const error = { summary: `HTTP ${status}`, detail: describeStatus(status) };
+  const error = { summary: `HTTP ${status}`, detail: describeStatus(status, target) };
   if (status < 500 && status !== 408 && status !== 429) return { outcome: 'rejected', error };
   // `getRateLimitDelayMs` reads Retry-After only from a 429, and a 503 can have it too.
   const isLimited = status === 429 || 'retry-after' in headers;
@@ -71,7 +78,7 @@ async function requestDelivery(
       timeoutMs: CONTACT_TIMEOUT_MS,
       maxBodyBytes: 0,
     });
-    return classifyResponse(response, context.clock.now());
+    return classifyResponse(response, target, context.clock.now());
   } catch (cause) {
     const { code } = toNetworkError(cause);
     const error = describeNetworkError(code, target);

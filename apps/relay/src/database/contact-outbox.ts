@@ -1,5 +1,5 @@
 // Each contact has its own queue, lease and retries, so that it delays neither a push nor another contact.
-import type { ContactEvent, ContactMessage } from '@uptime/core/contacts/contact-message';
+import type { AddressedMessage, ContactEvent, ContactMessage } from '@uptime/core/contacts/contact-message';
 import type { ContactActivity } from '@uptime/core/relay/contacts';
 import { sql } from 'kysely';
 
@@ -10,11 +10,6 @@ import type { ContactOutboxRow, ContactRow, Database } from './schema';
 export const MAX_PENDING_FAILURE_COUNT = 1000;
 /** Leaves room for the acknowledgement and the end of each failure. */
 const MAX_PENDING_MESSAGE_COUNT = 3 * MAX_PENDING_FAILURE_COUNT;
-
-export interface AddressedMessage {
-  contactId: string;
-  message: ContactMessage;
-}
 
 export interface PendingMessage extends ContactOutboxRow {
   message: ContactMessage;

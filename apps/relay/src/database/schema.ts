@@ -2,6 +2,7 @@ import type { Alert } from '@uptime/core/alerting/alert';
 import type { AlertPolicy } from '@uptime/core/alerting/alert-policy';
 import type { Incident } from '@uptime/core/alerting/incident';
 import type { LiveActivityState } from '@uptime/core/alerting/live-activity';
+import type { ConnectionFailure } from '@uptime/core/contacts/connection-failure';
 import type { ContactRule } from '@uptime/core/contacts/contact';
 import type { ContactEvent, ContactMessage } from '@uptime/core/contacts/contact-message';
 import type { ContactState } from '@uptime/core/contacts/contact-plan';
@@ -153,6 +154,8 @@ export interface IntegrationRow extends IntegrationKey, PollState {
   webhookTokenHash: string | null;
   listedAt: number | null;
   lastWebhookAt: number | null;
+  /** Set from a connection alert until the next successful poll, also one with another key. */
+  connectionFailure: ConnectionFailure | null;
 }
 
 interface RemoteMonitorRow extends Omit<ObservedMonitor, 'target' | 'hideAfterDays' | 'absence'> {

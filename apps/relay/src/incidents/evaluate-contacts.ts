@@ -1,8 +1,8 @@
 import type { AlertPolicies } from '@uptime/core/alerting/alert-policy';
 import type { Incident } from '@uptime/core/alerting/incident';
+import type { AddressedMessage } from '@uptime/core/contacts/contact-message';
 import { planContactMessages } from '@uptime/core/contacts/contact-plan';
 
-import type { AddressedMessage } from '../database/contact-outbox';
 import type { ContactProgress } from '../database/schema';
 import type { DeviceSnapshot } from './load-snapshots';
 

@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import type { AddressedMessage } from '@uptime/core/contacts/contact-message';
 
 import type { Alert } from '@uptime/core/alerting/alert';
 import { indexRelatedIncidents, planNextAlert } from '@uptime/core/alerting/alert-plan';
@@ -10,7 +11,6 @@ import { isSameJson } from '@uptime/core/edits';
 import { getMaintenanceEndAt } from '@uptime/core/monitors/maintenance-window';
 
 import type { DeferredTransition } from '../database/alert-policies';
-import type { AddressedMessage } from '../database/contact-outbox';
 import type { DeviceAlert } from '../database/outbox';
 import type { AlertPolicyRow, ContactProgress, IncidentRow, MonitorKey } from '../database/schema';
 import { evaluateContacts } from './evaluate-contacts';

@@ -94,6 +94,7 @@ export function configureIntegration(
       monitorSettings: config.monitorSettings,
       webhookTokenHash,
       listedAt: stored?.listedAt ?? null,
+      connectionFailure: stored?.connectionFailure ?? null,
       lastWebhookAt: isTokenNew ? null : (stored?.lastWebhookAt ?? null),
     };
     const now = context.clock.now();

@@ -1,11 +1,22 @@
+import { randomUUID } from 'node:crypto';
+
+import type { Alert } from '@uptime/core/alerting/alert';
 import { canAlertAt } from '@uptime/core/alerting/alert-policy';
+import {
+  type ConnectionFailure,
+  type ConnectionPlanInput,
+  planConnectionMessages,
+} from '@uptime/core/contacts/connection-failure';
 import { SECOND_MS } from '@uptime/core/time';
 import { applyPollResult } from '@uptime/providers/connection-state';
 import { diffListing } from '@uptime/providers/monitor-diff';
 import type { PollResult } from '@uptime/providers/poll';
 
+import { enqueueContactMessages } from '../database/contact-outbox';
+import { listContacts } from '../database/contacts';
 import { type IntegrationSummary, lockIntegration, updateIntegration } from '../database/integrations';
 import { enqueueAlerts } from '../database/outbox';
+import type { Database, IntegrationRow } from '../database/schema';
 import { buildAlertPolicy } from '../incidents/build-alert-policy';
 import type { RelayContext } from '../runtime/context';
 import { loadStoredListing, storeMonitorDiff } from './store-monitors';
@@ -18,6 +29,32 @@ interface CompletedPoll {
   /** False when the poll failed while the relay had no internet access. */
   isOnline: boolean;
   hasLargeResponses: boolean;
+}
+
+/** `sentAlert` is the connection alert of this poll. Returns the integration's next `connectionFailure`. */
+async function notifyContacts(
+  transaction: Database,
+  integration: IntegrationRow,
+  sentAlert: Alert | null,
+  input: Pick<ConnectionPlanInput, 'policy' | 'isConnected' | 'now'>,
+): Promise<ConnectionFailure | null> {
+  const failure =
+    integration.connectionFailure ??
+    (sentAlert && {
+      id: randomUUID(),
+      title: sentAlert.title,
+      body: sentAlert.body,
+      alertedAt: input.now,
+      notifiedContactIds: [],
+    });
+  if (failure === null) return null;
+  const plan = planConnectionMessages(failure, {
+    ...input,
+    contacts: await listContacts(transaction, [integration.deviceId]),
+    isPushUndelivered: integration.undeliveredAt !== null,
+  });
+  await enqueueContactMessages(transaction, plan.messages, input.now);
+  return plan.failure;
 }
 
 /** Commits `result` with its incidents and alerts, and ends the lease. Does nothing when `claimed` lost it. */
@@ -39,9 +76,15 @@ export function storePollResult(
       now,
     });
     const isAlertSent = alert !== null && canAlertAt(policy, now);
+    const connectionFailure = await notifyContacts(transaction, integration, isAlertSent ? alert : null, {
+      policy,
+      isConnected: result.isSuccess,
+      now,
+    });
     const nextPollAt = integration.isPollRequested ? now : startedAt + POLL_INTERVAL_MS;
     await updateIntegration(transaction, integration, {
       connectionState: isAlertSent ? { ...connectionState, isAlertSent } : connectionState,
+      connectionFailure,
       lastPolledAt: now,
       pollDueAt: Math.max(nextPollAt, connectionState.nextRequestAt),
       pollLeaseId: null,

@@ -2,9 +2,10 @@ import type { Alert } from '@uptime/core/alerting/alert';
 import { type AlertPolicy, canAlertAt } from '@uptime/core/alerting/alert-policy';
 import { wasMemberAlerted } from '@uptime/core/alerting/incident';
 import { formatNameList } from '@uptime/core/text';
+import type { AddressedMessage } from '@uptime/core/contacts/contact-message';
 
 import { loadAlertPolicies } from '../database/alert-policies';
-import { type AddressedMessage, enqueueContactMessages } from '../database/contact-outbox';
+import { enqueueContactMessages } from '../database/contact-outbox';
 import { loadRelatedIncidents } from '../database/incidents';
 import { type DeviceAlert, enqueueAlerts } from '../database/outbox';
 import type { Database, IncidentRow, MonitorKey } from '../database/schema';

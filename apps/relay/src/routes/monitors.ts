@@ -6,7 +6,6 @@ import {
   putMonitorsResponseSchema,
 } from '@uptime/core/relay/monitors';
 
-import { acceptChecks, type ExcessCheck } from '../checks/accept-checks';
 import { getCurrentState } from '../checks/check-update';
 import { listChecks } from '../database/checks';
 import { listInboundMonitors } from '../database/inbound-monitors';
@@ -16,9 +15,9 @@ import { replaceMonitors } from '../monitors/replace-monitors';
 import { getReportedStatus } from '../monitors/store-pings';
 import type { RelayContext } from '../runtime/context';
 import { authenticateDevice, DEVICE_SECURITY } from './authentication';
-import { HttpError } from './responses';
 import type { Server } from './server';
 import { assertUploadLimits } from './upload-limits';
+import { resolveCheckEntries } from './uploaded-checks';
 
 const uploadOptions = { bodyLimit: MAX_REQUEST_BODY_BYTES, preValidation: assertUploadLimits };
 const putSchema = {
@@ -48,18 +47,10 @@ function buildStatus(row: InboundMonitorRow): InboundMonitorStatus {
   };
 }
 
-function createLimitError(excessChecks: readonly ExcessCheck[]): HttpError {
-  const messages = new Set(excessChecks.map(({ message }) => message));
-  const invalidFields = excessChecks.map(({ index }) => ['checks', String(index)]);
-  return new HttpError(400, 'invalid_request', [...messages].join('. '), invalidFields);
-}
-
 export function registerMonitorRoutes(server: Server, context: RelayContext): void {
   server.put('/monitors', { ...uploadOptions, schema: putSchema }, async (request) => {
     const device = await authenticateDevice(context, request);
-    const acceptance = await acceptChecks(context, device.id, request.body.checks);
-    if (!acceptance.isWithinLimits) throw createLimitError(acceptance.excessChecks);
-    const { checks, refusedChecks } = acceptance;
+    const { checks, refusedChecks } = await resolveCheckEntries(context, device.id, request.body.checks);
     const conflictingMonitorIds = await replaceMonitors(context, device.id, request.body.monitors, checks);
     return { conflictingMonitorIds, refusedChecks };
   });

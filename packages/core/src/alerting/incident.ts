@@ -2,7 +2,7 @@ import { z } from 'zod';
 
 /**
  * Why an incident ended without a success. `moved` is a change of the check location, `removed` a deleted or hidden
- * monitor, and `restored` a restore.
+ * monitor, `unchecked` a check that the relay has stopped, and `restored` a restore.
  */
 export const closeReasonSchema = z.enum([
   'paused',
@@ -10,6 +10,7 @@ export const closeReasonSchema = z.enum([
   'target_changed',
   'moved',
   'removed',
+  'unchecked',
   'restored',
 ]);
 export type CloseReason = z.infer<typeof closeReasonSchema>;

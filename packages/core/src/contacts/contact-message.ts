@@ -23,6 +23,11 @@ export interface ContactMessage extends MessageText {
   monitorNames: string[];
 }
 
+export interface AddressedMessage {
+  contactId: string;
+  message: ContactMessage;
+}
+
 const MAX_MONITOR_NAME_COUNT = 20;
 
 const CLOSE_REASON_TEXTS: Record<CloseReason, string> = {
@@ -31,6 +36,7 @@ const CLOSE_REASON_TEXTS: Record<CloseReason, string> = {
   target_changed: 'The monitor’s target was changed',
   moved: 'The monitor is now checked from somewhere else',
   removed: 'The monitor was removed from the relay',
+  unchecked: 'The monitor is no longer checked',
   restored: 'A backup was restored',
 };
 

@@ -7,6 +7,11 @@ export const CONTACT_DELAYS_SEC = [0, 300, 900, 3600] as const;
 export const MAX_CREDENTIAL_LENGTH = 512;
 const MAX_URL_LENGTH = 2048;
 
+export const PUBLIC_NTFY_HOST = 'ntfy.sh';
+/** User-facing. ntfy counts the messages of a sender without a paid tier by IP address, even with a token. */
+export const PUBLIC_NTFY_LIMIT_TEXT =
+  'Everyone on this relay shares ntfy.sh’s free daily limit, so alerts can be refused. Use the token of a paid ntfy plan, or your own ntfy server';
+
 export const contactKindSchema = z.enum(['ntfy', 'slack', 'discord', 'mattermost', 'webhook']);
 export type ContactKind = z.infer<typeof contactKindSchema>;
 

@@ -24,7 +24,7 @@ export function markMaintenance(
   ].sort((first, second) => first.startAt - second.startAt);
 }
 
-function listUncheckedMaintenance(
+export function listUncheckedMaintenance(
   range: TimeRange,
   monitor: Monitor,
   windows: readonly MaintenanceWindow[],

@@ -82,7 +82,10 @@ function getNextRelayResultAt(monitor: Monitor, { relaySyncedAt }: StatusContext
 }
 
 /** True when the relay's latest result had already expired at the last sync, so that its checks have stopped. */
-export function hasExpiredOnRelay(monitor: Monitor, { relaySyncedAt }: StatusContext): boolean {
+export function hasExpiredOnRelay(
+  monitor: Monitor,
+  { relaySyncedAt }: Pick<StatusContext, 'relaySyncedAt'>,
+): boolean {
   const { state, intervalSec } = monitor;
   if (!isRemoteCheck(monitor) || state.checkedAt === null || state.status === 'unknown') return false;
   return (relaySyncedAt ?? 0) > state.checkedAt + getResultValidityMs(intervalSec);

@@ -25,8 +25,7 @@ export const relayTargetSchema = z.object({
 });
 export type RelayTarget = z.infer<typeof relayTargetSchema>;
 
-/** An entry of `checks` in `PUT /monitors`. */
-export const uploadedCheckSchema = z.object({
+const uploadedCheckSchema = z.object({
   ...uploadedMonitorShape,
   source: z.discriminatedUnion('kind', [
     z.object({ kind: z.literal('relay'), ...relayTargetSchema.shape }),
@@ -36,7 +35,14 @@ export const uploadedCheckSchema = z.object({
 export type UploadedCheckInput = z.input<typeof uploadedCheckSchema>;
 export type UploadedCheck = z.infer<typeof uploadedCheckSchema>;
 
-/** A check that `PUT /monitors` did not store, such as one with a private or blocked target. */
+/** An entry of `checks` in `PUT /monitors`. A null `source` keeps the stored one. */
+export const checkEntrySchema = uploadedCheckSchema.extend({
+  source: uploadedCheckSchema.shape.source.nullable(),
+});
+export type CheckEntryInput = z.input<typeof checkEntrySchema>;
+export type CheckEntry = z.infer<typeof checkEntrySchema>;
+
+/** A new check that `PUT /monitors` did not store, such as one with a private or blocked target. */
 export const refusedCheckSchema = z.object({
   id: z.string(),
   /** User-facing. */

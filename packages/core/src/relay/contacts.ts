@@ -7,8 +7,11 @@ import { idSchema } from './alert-settings';
 /** Of `deliveries`, and of `scheduled`, in one response. */
 export const MAX_CONTACT_ACTIVITY_COUNT = 200;
 
-/** The relay does not learn a contact's name. */
-const uploadedContactSchema = contactRuleSchema.extend({ id: idSchema, target: contactTargetSchema });
+/** The relay does not learn a contact's name. A null `target` keeps the stored one, if there is one. */
+const uploadedContactSchema = contactRuleSchema.extend({
+  id: idSchema,
+  target: contactTargetSchema.nullable(),
+});
 export type UploadedContact = z.infer<typeof uploadedContactSchema>;
 
 /** `PUT /contacts` */

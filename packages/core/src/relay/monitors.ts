@@ -5,7 +5,7 @@ import { timeZoneSchema } from '../monitors/maintenance-window';
 import { DEFAULT_GRACE_SEC, tokenSchema } from '../monitors/monitor-config';
 import { reportedStatusSchema } from '../monitors/monitor-state';
 import { uploadedMonitorShape } from './alert-settings';
-import { checkStatusSchema, refusedCheckSchema, uploadedCheckSchema } from './checks';
+import { checkEntrySchema, checkStatusSchema, refusedCheckSchema } from './checks';
 import { MAX_GRACE_SEC, MAX_INBOUND_MONITOR_COUNT } from './limits';
 import { serverStatusSchema } from './server-reports';
 
@@ -51,7 +51,7 @@ function rejectDuplicates(
 export const putMonitorsRequestSchema = z
   .object({
     monitors: z.array(inboundMonitorSchema).max(MAX_INBOUND_MONITOR_COUNT),
-    checks: z.array(uploadedCheckSchema).default([]),
+    checks: z.array(checkEntrySchema).default([]),
   })
   .superRefine(({ monitors, checks }, context) => {
     const monitorIds = monitors.map(({ id }) => id);

@@ -26,6 +26,7 @@ const CLOSE_REASON_TEXTS: Record<CloseReason, string> = {
   target_changed: 'target changed',
   moved: 'check moved',
   removed: 'monitor removed',
+  unchecked: 'no longer checked',
   restored: 'backup restored',
 };
 

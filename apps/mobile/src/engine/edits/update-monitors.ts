@@ -1,3 +1,4 @@
+import { isSameJson } from '@uptime/core/edits';
 import { addAllowedNetwork } from '@uptime/core/monitors/allowed-networks';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
@@ -13,6 +14,7 @@ import { loadStatusContext } from '../context/status-context';
 import { buildEditUpdate } from '../monitors/edit-updates';
 import type { AppChange } from '../monitors/store-changes';
 import { isDesiredStateAccepted } from '../relay/relay-sync';
+import { buildRefusedMoveDeletions } from '../relay/settle-checks';
 import { createToken } from '../runtime/random-ids';
 import { assertValidServerMonitors, getLocationFields } from '../servers/server-rules';
 import { buildMovedIncidentChanges } from './moved-incidents';
@@ -38,7 +40,17 @@ export async function buildEditUpdates(
   await assertValidLocations(services.database, editedMonitors);
   await assertValidServerMonitors(services, editedMonitors);
   await assertValidDependencies(services.database, { monitors: editedMonitors });
-  return [...updates, ...(await buildMovedIncidentChanges(services, updates))];
+  const retargetedIds = editedMonitors
+    .filter(({ config, checkLocation }, index) => {
+      const stored = monitors[index];
+      return !isSameJson([config, checkLocation], [stored?.config, stored?.checkLocation]);
+    })
+    .map(({ id }) => id);
+  return [
+    ...updates,
+    ...(await buildMovedIncidentChanges(services, updates)),
+    ...(await buildRefusedMoveDeletions(services, retargetedIds)),
+  ];
 }
 
 export async function updateMonitors(

@@ -1,22 +1,26 @@
 import { MISSING_URL_REPORT } from '@uptime/checks/http/http-check';
 import { hasTargetSecrets } from '@uptime/checks/location-support';
-import { type CheckLocation, getActiveLocation } from '@uptime/core/monitors/check-location';
+import { isSameJson } from '@uptime/core/edits';
+import { type CheckLocation, getActiveLocation, isSameLocation } from '@uptime/core/monitors/check-location';
 import { buildUnknownReport, type CheckReport } from '@uptime/core/monitors/check-result';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { isReadingConfig } from '@uptime/core/monitors/monitor-config';
 import { findReportMonitor, getLocationServerId } from '@uptime/core/monitors/server-monitors';
-import type { UploadedCheckInput } from '@uptime/core/relay/checks';
+import type { CheckEntryInput } from '@uptime/core/relay/checks';
 import { isUrlMasked } from '@uptime/core/url-secrets';
 import { buildScriptCheckConfig } from '@uptime/host/reports/script-checks';
 
 import { queryReportMonitors, queryServerState } from '../../database/tables/server-states';
 import { querySetting } from '../../database/tables/settings';
+import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
 import { RELAY_CAPABILITIES_SETTING } from '../context/relay-status';
 import { readUnmaskedTarget, type UnmaskedTarget } from '../secrets/http-secrets';
 import { buildScriptCheck } from '../servers/desired-script';
+import { UPLOADED_CHECKS_SETTING } from './relay-settings';
 
-export type CheckSource = UploadedCheckInput['source'];
+/** Null keeps the source that the relay has. */
+type CheckSource = CheckEntryInput['source'];
 
 /** A `refusal` cancels a move, and is otherwise the monitor's status. */
 export type SourceResult = { source: CheckSource } | { refusal: CheckReport };
@@ -35,11 +39,13 @@ const MISSING_SECRETS_REFUSAL = buildUnknownReport(
   'Needs sign-in',
   'The saved credentials and headers are missing. Edit the monitor to enter them again',
 );
+const UNREADABLE_SECRETS_REFUSAL = buildUnknownReport(
+  'keychain_unreadable',
+  'Keychain error',
+  'Its secrets can’t be read from this phone’s keychain',
+);
 
-/**
- * Passes the monitor's target, with its secrets, to `buildSource`. A `KeychainError` stops the whole upload, because
- * one that omitted the check would remove it from the relay.
- */
+/** Passes the monitor's target, with its secrets, to `buildSource`. Rejects with `KeychainError`. */
 async function readSource(
   services: Services,
   monitor: Monitor,
@@ -89,6 +95,20 @@ async function loadServerSource(
   });
 }
 
+/** The relay continues with the target that it has, unless that is outdated. A move waits for the keychain. */
+async function loadUnreadableSource(
+  { database }: Services,
+  monitor: Monitor,
+  location: CheckLocation,
+): Promise<SourceResult | null> {
+  if (!isSameLocation(location, getActiveLocation(monitor))) return null;
+  const uploadedChecks = await querySetting(database, UPLOADED_CHECKS_SETTING).fetch();
+  const uploadedConfig = uploadedChecks.find(({ id }) => id === monitor.id)?.config;
+  return isSameJson(uploadedConfig, monitor.config)
+    ? { source: null }
+    : { refusal: UNREADABLE_SECRETS_REFUSAL };
+}
+
 /**
  * Returns what the relay needs to evaluate `monitor` from `location`, or null when there is nothing to upload for
  * that location yet. Call it in the read transaction that fetched `monitor`.
@@ -98,12 +118,17 @@ export async function loadCheckSource(
   monitor: Monitor,
   location: CheckLocation,
 ): Promise<SourceResult | null> {
-  switch (location.kind) {
-    case 'phone':
-      return null;
-    case 'server':
-      return loadServerSource(services, monitor, location.serverId);
-    case 'relay':
-      return loadRelaySource(services, monitor, location.areSecretsShared);
+  try {
+    switch (location.kind) {
+      case 'phone':
+        return null;
+      case 'server':
+        return await loadServerSource(services, monitor, location.serverId);
+      case 'relay':
+        return await loadRelaySource(services, monitor, location.areSecretsShared);
+    }
+  } catch (error) {
+    if (error instanceof KeychainError) return loadUnreadableSource(services, monitor, location);
+    throw error;
   }
 }

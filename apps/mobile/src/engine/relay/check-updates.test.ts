@@ -1,12 +1,13 @@
 import { sumLengths } from '@uptime/core/monitors/status-period';
 import { RELAY_LOCATION } from '@uptime/core/monitors/check-location';
 import type { CheckResult, Outcome } from '@uptime/core/monitors/check-result';
+import type { MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
 import type { CheckHistory } from '@uptime/core/relay/checks';
 import { getBucketStart, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import { buildCheckResult, buildMonitor, START_AT } from '@uptime/dev/builders';
 import fc from 'fast-check';
 
-import { buildCheckHistoryUpdate } from './check-updates';
+import { buildCheckHistoryUpdate, splitHistory } from './check-updates';
 
 const CHECK_INTERVAL_MS = 25 * MINUTE_MS;
 
@@ -33,13 +34,19 @@ function buildHistory(results: readonly CheckResult[], since: number): CheckHist
 }
 
 /** Downloads after each of `resultCounts`, and sums what the updates add. */
-function sumDownloads(results: readonly CheckResult[], resultCounts: readonly number[]): object {
+function sumDownloads(
+  results: readonly CheckResult[],
+  resultCounts: readonly number[],
+  sliceSize = 100,
+): object {
   let monitor = buildMonitor({ checkLocation: RELAY_LOCATION });
-  const updates = resultCounts.map((count) => {
-    const history = buildHistory(results.slice(0, count), monitor.historyCursor?.since ?? 0);
-    const update = buildCheckHistoryUpdate(monitor, history, []);
-    ({ monitor } = update);
-    return update;
+  const updates = resultCounts.flatMap((count) => {
+    const since = monitor.historyCursor?.since ?? 0;
+    return splitHistory(buildHistory(results.slice(0, count), since), since, sliceSize).map((slice) => {
+      const update = buildCheckHistoryUpdate(monitor, slice, []);
+      ({ monitor } = update);
+      return update;
+    });
   });
   const periods = updates.flatMap((update) => update.periods);
   return {
@@ -52,19 +59,59 @@ function sumDownloads(results: readonly CheckResult[], resultCounts: readonly nu
   };
 }
 
-it('adds the same history whenever, and however often, it is downloaded', () => {
+it('adds the same history however its downloads are timed and sliced', () => {
   const outcomesArbitrary = fc.array(fc.constantFrom<Outcome>('up', 'degraded', 'down', 'unknown'), {
     maxLength: 30,
   });
   fc.assert(
-    fc.property(outcomesArbitrary, fc.array(fc.nat(30)), (outcomes, resultCounts) => {
-      const results = outcomes.map((outcome, index) =>
-        buildCheckResult({ outcome, checkedAt: START_AT + index * CHECK_INTERVAL_MS }),
-      );
-      const sortedCounts = [...resultCounts, 30].sort((first, second) => first - second);
+    fc.property(
+      outcomesArbitrary,
+      fc.array(fc.nat(30)),
+      fc.integer({ min: 1, max: 5 }),
+      (outcomes, resultCounts, sliceSize) => {
+        const results = outcomes.map((outcome, index) =>
+          buildCheckResult({ outcome, checkedAt: START_AT + index * CHECK_INTERVAL_MS }),
+        );
+        const sortedCounts = [...resultCounts, 30].sort((first, second) => first - second);
 
-      expect(sumDownloads(results, sortedCounts)).toEqual(sumDownloads(results, [30]));
-    }),
+        expect(sumDownloads(results, sortedCounts, sliceSize)).toEqual(sumDownloads(results, [30]));
+      },
+    ),
     { seed: 1 },
   );
+});
+
+it.each<[string, Outcome[], number[]]>([
+  ['hours', ['up'], [4, 4, 4, 1]],
+  ['changes', ['up', 'down'], [2, 2, 2, 3, 2, 2, 2, 2]],
+])('ends a slice at the limit of %s', (_limit, outcomes, expectedHourCounts) => {
+  const results = Array.from({ length: 24 }, (_item, index) =>
+    buildCheckResult({ outcome: outcomes[index % outcomes.length], checkedAt: index * CHECK_INTERVAL_MS }),
+  );
+
+  const slices = splitHistory(buildHistory(results, 0), 0, 3);
+
+  expect(slices.map(({ hours }) => hours.length)).toEqual(expectedHourCounts);
+});
+
+it('marks unknown time inside a maintenance window as maintenance', () => {
+  const range = { startAt: START_AT, endAt: START_AT + MINUTE_MS };
+  const window: MaintenanceWindow = {
+    id: 'upgrade',
+    name: 'Upgrade',
+    schedule: { kind: 'once', ...range },
+    monitorIds: ['storefront'],
+    groupIds: [],
+  };
+  const results = [START_AT, START_AT + HOUR_MS].map((checkedAt) =>
+    buildCheckResult({ outcome: 'unknown', checkedAt }),
+  );
+
+  const { periods } = buildCheckHistoryUpdate(
+    buildMonitor({ checkLocation: RELAY_LOCATION }),
+    buildHistory(results, 0),
+    [window],
+  );
+
+  expect(periods).toEqual([{ status: 'unknown', isMaintenance: true, ...range }]);
 });

@@ -1,5 +1,5 @@
 import { isSameJson } from '@uptime/core/edits';
-import { markMaintenance } from '@uptime/core/history/monitor-periods';
+import { listUncheckedMaintenance, markMaintenance } from '@uptime/core/history/monitor-periods';
 import type { Outcome } from '@uptime/core/monitors/check-result';
 import { isRemoteCheck } from '@uptime/core/monitors/evaluator';
 import {
@@ -10,7 +10,7 @@ import {
 import type { MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { type CheckHistory, type CheckStatus, PAUSED_REPORT } from '@uptime/core/relay/checks';
-import { SECOND_MS } from '@uptime/core/time';
+import { getBucketStart, HOUR_MS, SECOND_MS } from '@uptime/core/time';
 
 import type { HistoryResult } from '../history/history-changes';
 import { buildRowUpdate } from '../monitors/edit-updates';
@@ -68,6 +68,36 @@ function listNewChanges(entries: readonly HistoryResult[], storedOutcome: Outcom
   );
 }
 
+export interface HistorySlice extends CheckHistory {
+  since: number;
+}
+
+/** Splits the `history` that was requested from `since` into slices of about `maxCount` hours and changes at most. */
+export function splitHistory(history: CheckHistory, since: number, maxCount: number): HistorySlice[] {
+  const slices: HistorySlice[] = [];
+  let sliceStartAt = since;
+  do {
+    const heldCount = history.statusChanges.filter(({ changedAt }) => changedAt <= sliceStartAt).length;
+    const changes = history.statusChanges.slice(Math.max(0, heldCount - 1));
+    const observedStartAt = Math.max(sliceStartAt, changes[0]?.changedAt ?? Infinity);
+    const until = Math.min(
+      history.until,
+      observedStartAt + maxCount * HOUR_MS,
+      changes[maxCount]?.changedAt ?? Infinity,
+    );
+    const firstHourAt = getBucketStart(sliceStartAt, HOUR_MS);
+    slices.push({
+      id: history.id,
+      since: sliceStartAt,
+      until,
+      statusChanges: changes.filter(({ changedAt }) => changedAt <= until),
+      hours: history.hours.filter(({ startAt }) => startAt >= firstHourAt && startAt <= until),
+    });
+    sliceStartAt = until;
+  } while (sliceStartAt < history.until);
+  return slices;
+}
+
 /** Adds `history`, which starts at the monitor's cursor, and advances the cursor. Repeating it adds nothing. */
 export function buildCheckHistoryUpdate(
   monitor: Monitor,
@@ -87,9 +117,10 @@ export function buildCheckHistoryUpdate(
       checkedAt: Math.max(changedAt, cursor.since),
       isStatusChange: true,
     }));
-  const periods = entries.flatMap(({ outcome, checkedAt }, index) => {
+  const periods = entries.flatMap(({ outcome, summary, checkedAt }, index) => {
     const range = { startAt: checkedAt, endAt: entries[index + 1]?.checkedAt ?? endAt };
-    if (outcome === 'unknown' || range.endAt <= range.startAt) return [];
+    if (summary === PAUSED_REPORT.summary || range.endAt <= range.startAt) return [];
+    if (outcome === 'unknown') return listUncheckedMaintenance(range, monitor, windows);
     return markMaintenance({ status: outcome, ...range }, monitor, windows);
   });
   const hours = history.hours.filter(({ startAt }) => startAt <= endAt);

@@ -3,14 +3,15 @@ import type { CheckLocation } from '@uptime/core/monitors/check-location';
 import type { CheckReport } from '@uptime/core/monitors/check-result';
 import { hasCheckLocation } from '@uptime/core/monitors/evaluator';
 import type { Monitor } from '@uptime/core/monitors/monitor';
-import type { UploadedCheckInput } from '@uptime/core/relay/checks';
+import type { CheckEntryInput } from '@uptime/core/relay/checks';
 
 import { queryMonitors } from '../../database/tables/monitors';
+import { querySetting } from '../../database/tables/settings';
 import { runReadTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { loadCheckSource, type SourceResult } from './check-sources';
 import { computeFingerprint } from './fingerprints';
-import type { UploadedCheckItem } from './relay-settings';
+import { UPLOADED_CHECKS_SETTING, type UploadedCheckItem } from './relay-settings';
 import { loadUploadedFields } from './uploaded-fields';
 
 /** A monitor as it was when the upload was built, and the location that the upload is for. */
@@ -20,76 +21,89 @@ interface LocatedCheck {
 }
 
 export interface DesiredCheck extends LocatedCheck {
-  entry: UploadedCheckInput;
+  entry: CheckEntryInput;
 }
 
 export interface CheckRefusal extends LocatedCheck {
   refusal: CheckReport;
 }
 
+/** One location of a monitor. During a move a monitor has two, the chosen one first. */
+export type CheckCandidate = DesiredCheck | CheckRefusal;
+
 export interface DesiredChecks {
   checks: DesiredCheck[];
-  /** The checks that the phone cannot upload. */
   refusals: CheckRefusal[];
 }
 
-/** Tries the previous location unless the chosen one has a source, so that it continues during a move. */
-async function loadSources(services: Services, monitor: Monitor): Promise<(LocatedCheck & SourceResult)[]> {
-  const results: (LocatedCheck & SourceResult)[] = [];
-  for (const location of [monitor.checkLocation, monitor.previousCheckLocation]) {
-    const result = location && (await loadCheckSource(services, monitor, location));
-    if (location === null || result === null) continue;
-    results.push({ monitor, location, ...result });
-    if ('source' in result) break;
-  }
-  return results;
-}
-
 /** A monitor and its secrets are read in one transaction, so that an edit never pairs a secret with another host. */
-function loadAllSources(services: Services): Promise<(LocatedCheck & SourceResult)[]> {
+function loadSources(services: Services): Promise<(LocatedCheck & SourceResult)[]> {
   return runReadTransaction(services.database, async () => {
     const results: (LocatedCheck & SourceResult)[] = [];
-    for (const monitor of await queryMonitors(services.database).fetch()) {
-      if (hasCheckLocation(monitor) && monitor.checkLocation.kind !== 'phone')
-        results.push(...(await loadSources(services, monitor)));
+    for (const monitor of (await queryMonitors(services.database).fetch()).filter(hasCheckLocation)) {
+      for (const location of [monitor.checkLocation, monitor.previousCheckLocation]) {
+        if (location === null || location.kind === 'phone') continue;
+        const result = await loadCheckSource(services, monitor, location);
+        if (result !== null) results.push({ monitor, location, ...result });
+      }
     }
     return results;
   });
 }
 
-export async function loadDesiredChecks(services: Services): Promise<DesiredChecks> {
-  const results = await loadAllSources(services);
-  const sources = results.filter((result) => 'source' in result);
-  const fieldsById = await loadUploadedFields(
-    services,
-    sources.map(({ monitor }) => monitor),
-  );
-  return {
-    checks: sources.flatMap(({ monitor, location, source }) => {
-      const fields = fieldsById.get(monitor.id);
-      return fields === undefined ? [] : { monitor, location, entry: { ...fields, source } };
-    }),
-    refusals: results.filter((result) => 'refusal' in result),
-  };
+export async function loadCheckCandidates(services: Services): Promise<CheckCandidate[]> {
+  const results = await loadSources(services);
+  const fieldsById = await loadUploadedFields(services, [...new Set(results.map(({ monitor }) => monitor))]);
+  return results.flatMap((result): CheckCandidate[] => {
+    if ('refusal' in result) return [result];
+    const { monitor, location, source } = result;
+    const fields = fieldsById.get(monitor.id);
+    return fields === undefined ? [] : [{ monitor, location, entry: { ...fields, source } }];
+  });
 }
 
-/** Returns `checks` without their secrets, as a setting can hold them. */
+/** Selects each monitor's first candidate that is not refused, so that the previous location continues in a move. */
+export function selectChecks(candidates: readonly CheckCandidate[]): DesiredChecks {
+  const checksById = new Map<string, DesiredCheck>();
+  const refusals: CheckRefusal[] = [];
+  for (const candidate of candidates) {
+    if (checksById.has(candidate.monitor.id)) continue;
+    if ('refusal' in candidate) refusals.push(candidate);
+    else checksById.set(candidate.monitor.id, candidate);
+  }
+  return { checks: [...checksById.values()], refusals };
+}
+
+async function computeKeyFingerprint(
+  services: Services,
+  { monitor, entry: { source } }: DesiredCheck,
+): Promise<string | null> {
+  if (source === null) {
+    const uploadedChecks = await querySetting(services.database, UPLOADED_CHECKS_SETTING).fetch();
+    return uploadedChecks.find(({ id }) => id === monitor.id)?.keyFingerprint ?? null;
+  }
+  return source.kind === 'relay' && hasTargetSecrets(monitor.config)
+    ? computeFingerprint(services, [source])
+    : null;
+}
+
+/** Returns the checks that `candidates` select, without their secrets, as a setting can hold them. */
 export async function buildCheckItems(
   services: Services,
-  checks: readonly DesiredCheck[],
+  candidates: readonly CheckCandidate[],
 ): Promise<UploadedCheckItem[]> {
   const items: UploadedCheckItem[] = [];
-  for (const { monitor, entry } of checks) {
+  for (const check of selectChecks(candidates).checks) {
+    const { monitor, location, entry } = check;
     // `groupAlert` is no change that the user has made.
     const { source, groupAlert, ...settings } = entry;
-    const hasSecrets = source.kind === 'relay' && hasTargetSecrets(monitor.config);
     items.push({
       id: monitor.id,
       name: monitor.name,
       config: monitor.config,
-      keyFingerprint: hasSecrets ? await computeFingerprint(services, [source]) : null,
+      keyFingerprint: await computeKeyFingerprint(services, check),
       urlFingerprint: null,
-      settingsFingerprint: JSON.stringify([settings, source.kind === 'relay' ? monitor.config : source]),
+      settingsFingerprint: JSON.stringify([settings, monitor.config, location]),
     });
   }
   return items;

@@ -13,13 +13,19 @@ import { queryEffectiveWindows } from '../context/dependencies';
 import { hasRelaySyncFailed, RELAY_STATUS_SETTING } from '../context/relay-status';
 import { storeChanges } from '../monitors/store-changes';
 import { runCoalesced } from '../runtime/concurrency';
-import { buildCheckHistoryUpdate, buildFinalHistoryUpdate } from './check-updates';
+import {
+  buildCheckHistoryUpdate,
+  buildFinalHistoryUpdate,
+  type HistorySlice,
+  splitHistory,
+} from './check-updates';
 import { downloadRelayState } from './download-relay-state';
 import { isUnknownRoute, RelayError, sendRelayRequest } from './relay-client';
 import { runWithRelayLock } from './relay-session';
 
-// A page is parsed and stored in one task, so these bound how long the UI waits.
-const MAX_PAGE_HOUR_COUNT = 400;
+// These bound one transaction, and so how long the UI waits. A page with one monitor can have more hours, and is
+// stored in slices.
+const MAX_PAGE_HOUR_COUNT = 100;
 const MAX_PAGE_MONITOR_COUNT = 50;
 // A response that the relay has cut short spans many checks, so a smaller step means that nothing is left.
 const MIN_PAGE_DURATION_MS = MIN_INTERVAL_SEC * SECOND_MS;
@@ -67,6 +73,20 @@ async function requestHistories(services: Services, monitors: readonly Monitor[]
   }
 }
 
+/** `slices` has at most one entry for each monitor. */
+async function storeSlices(services: Services, slices: readonly HistorySlice[]): Promise<void> {
+  const { database } = services;
+  const slicesById = new Map(slices.map((slice) => [slice.id, slice]));
+  await storeChanges(services, async () => {
+    const windows = await queryEffectiveWindows(database).fetch();
+    return (await queryMonitorsById(database, [...slicesById.keys()]).fetch()).flatMap((monitor) => {
+      const slice = slicesById.get(monitor.id);
+      // A restore or a move during the request replaces the cursor.
+      return slice?.since === getCursorTime(monitor) ? buildCheckHistoryUpdate(monitor, slice, windows) : [];
+    });
+  });
+}
+
 /** Stores one response, and returns the ids among `monitorIds` that need another request. */
 async function downloadPage(services: Services, monitorIds: readonly string[]): Promise<string[]> {
   const { database, clock } = services;
@@ -75,18 +95,17 @@ async function downloadPage(services: Services, monitorIds: readonly string[]): 
   const histories = page.length === 0 ? [] : await requestHistories(services, page);
   if (histories.length === 0) return [];
   const historiesById = new Map(histories.map((history) => [history.id, history]));
-  const requestedTimesById = new Map(page.map((monitor) => [monitor.id, getCursorTime(monitor)]));
-
-  await storeChanges(services, async () => {
-    const windows = await queryEffectiveWindows(database).fetch();
-    return (await queryMonitorsById(database, [...historiesById.keys()]).fetch()).flatMap((monitor) => {
-      const history = historiesById.get(monitor.id);
-      // A restore or a move during the request replaces the cursor.
-      if (history === undefined || getCursorTime(monitor) !== requestedTimesById.get(monitor.id)) return [];
-      return buildCheckHistoryUpdate(monitor, history, windows);
-    });
+  const sliceLists = page.map((monitor) => {
+    const history = historiesById.get(monitor.id);
+    return history === undefined ? [] : splitHistory(history, getCursorTime(monitor), MAX_PAGE_HOUR_COUNT);
   });
-  await yieldToEventLoop();
+  while (sliceLists.some((slices) => slices.length > 0)) {
+    await yieldToEventLoop();
+    await storeSlices(
+      services,
+      sliceLists.flatMap((slices) => slices.shift() ?? []),
+    );
+  }
 
   function isComplete(monitor: Monitor): boolean {
     const until = historiesById.get(monitor.id)?.until;
@@ -96,17 +115,30 @@ async function downloadPage(services: Services, monitorIds: readonly string[]): 
   return monitors.filter((monitor) => !isComplete(monitor)).map(({ id }) => id);
 }
 
-/**
- * Downloads the incidents and the history of the monitors that have left the relay, which deletes both with the next
- * upload. The caller must hold the relay lock. Rejects with `RelayError`.
- */
+/** Runs before the upload that makes the relay delete the incidents and the history of `monitorIds`. */
+async function downloadBeforeRemoval(services: Services, monitorIds: readonly string[]): Promise<void> {
+  await downloadRelayState(services);
+  let remainingIds = monitorIds;
+  while (remainingIds.length > 0) remainingIds = await downloadPage(services, remainingIds);
+}
+
+/** Skips the monitors whose refusal is already stored. The caller must hold the relay lock. Rejects with `RelayError`. */
+export async function downloadRefusedHistory(
+  services: Services,
+  monitors: readonly Monitor[],
+): Promise<void> {
+  const monitorIds = monitors
+    .filter((monitor) => isRemoteCheck(monitor) && !isUncheckedOnRelay(monitor))
+    .map(({ id }) => id);
+  if (monitorIds.length > 0) await downloadBeforeRemoval(services, monitorIds);
+}
+
+/** Ends the history of the monitors that have left the relay. The caller must hold its lock. Rejects with `RelayError`. */
 export async function downloadFinalHistory(services: Services): Promise<void> {
   const { database } = services;
   const monitorIds = (await queryMonitors(database).fetch()).filter(hasLeftRelay).map(({ id }) => id);
   if (monitorIds.length === 0) return;
-  await downloadRelayState(services);
-  let remainingIds = monitorIds;
-  while (remainingIds.length > 0) remainingIds = await downloadPage(services, remainingIds);
+  await downloadBeforeRemoval(services, monitorIds);
   await storeChanges(services, async () => {
     const windows = await queryEffectiveWindows(database).fetch();
     const monitors = (await queryMonitorsById(database, monitorIds).fetch()).filter(hasLeftRelay);

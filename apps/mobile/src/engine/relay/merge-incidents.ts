@@ -1,8 +1,15 @@
 import { indexRelatedIncidents } from '@uptime/core/alerting/alert-plan';
-import { applyAcknowledgement, getMemberIncidents, type PhoneIncident } from '@uptime/core/alerting/incident';
+import {
+  applyAcknowledgement,
+  type CloseReason,
+  getMemberIncidents,
+  type PhoneIncident,
+} from '@uptime/core/alerting/incident';
 import { createIncident } from '@uptime/core/alerting/incident-transitions';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { RelayIncident } from '@uptime/core/relay/incidents';
+
+import { isUncheckedOnRelay } from '../context/coverage';
 
 export interface MergeInput {
   relayIncidents: readonly RelayIncident[];
@@ -46,6 +53,12 @@ function createRelayIncident(relayIncident: RelayIncident, monitor: Monitor | un
   };
 }
 
+/** The relay knows a locked monitor as paused, and a refused check as removed. */
+function findCloseReason(monitor: Monitor): CloseReason | undefined {
+  if (monitor.isLocked) return 'locked';
+  return isUncheckedOnRelay(monitor) ? 'unchecked' : undefined;
+}
+
 function applyRelayIncident(
   incident: PhoneIncident,
   relayIncident: RelayIncident,
@@ -61,8 +74,8 @@ function applyRelayIncident(
     escalationStep: relayIncident.escalationStep,
     acknowledgedAt: incident.acknowledgedAt ?? relayIncident.acknowledgedAt ?? null,
     resolvedAt: relayIncident.resolvedAt ?? null,
-    // The relay knows a locked monitor as paused.
-    closeReason: closeReason && (incident.closeReason ?? (monitor?.isLocked ? 'locked' : closeReason)),
+    closeReason:
+      closeReason && (incident.closeReason ?? (monitor && findCloseReason(monitor)) ?? closeReason),
     causeIncidentId: relayIncident.causeIncidentId ?? null,
     failedAt: relayIncident.failedAt ?? incident.failedAt,
     unobservedMs: relayIncident.unobservedMs ?? incident.unobservedMs,
@@ -117,15 +130,18 @@ export function mergeRelayIncidents(input: MergeInput): PhoneIncident[] {
     applyAcknowledgement([...mergedById.values()], incidentId, now),
   );
   // The relay has no incident of a monitor that it no longer has, such as those of a locked integration.
-  const lockedIds = new Set(
-    input.monitors.filter(({ isLocked }) => isLocked).flatMap(({ id, groupId }) => [id, groupId]),
+  const reasonsBySubjectId = new Map(
+    input.monitors.flatMap((monitor) => {
+      const reason = findCloseReason(monitor);
+      return reason === undefined ? [] : [monitor.id, monitor.groupId].map((id) => [id, reason] as const);
+    }),
   );
   const closedIncidents = storedIncidents
     .filter(({ id, owner, resolvedAt }) => owner === 'relay' && resolvedAt === null && !mergedById.has(id))
     .map((incident): PhoneIncident => ({
       ...incident,
       resolvedAt: Math.max(now, incident.startedAt),
-      closeReason: lockedIds.has(incident.monitorId ?? incident.groupId) ? 'locked' : 'removed',
+      closeReason: reasonsBySubjectId.get(incident.monitorId ?? incident.groupId) ?? 'removed',
     }));
   for (const incident of [...acknowledgedIncidents, ...closedIncidents])
     mergedById.set(incident.id, incident);

@@ -36,8 +36,8 @@ interface DesiredContact {
 /** Omits a contact whose target is missing. */
 async function loadDesiredContacts(services: Services): Promise<DesiredContact[]> {
   const desiredContacts: DesiredContact[] = [];
-  for (const { contact, target } of await readContacts(services)) {
-    if (target === null) continue;
+  for (const { contact, target, isUnreadable } of await readContacts(services)) {
+    if (target === null && !isUnreadable) continue;
     const { id, name, delaySec, isCriticalOnly } = contact;
     const upload = { id, delaySec, isCriticalOnly, target };
     desiredContacts.push({

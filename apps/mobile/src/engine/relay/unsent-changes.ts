@@ -5,7 +5,7 @@ import { applyChanges } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { PENDING_ACKNOWLEDGEMENTS_SETTING, PENDING_MUTES_SETTING } from '../incidents/pending-responses';
 import { runCoalesced } from '../runtime/concurrency';
-import { buildCheckItems, loadDesiredChecks } from './desired-checks';
+import { buildCheckItems, loadCheckCandidates } from './desired-checks';
 import { buildIntegrationItem, loadRelayConfig } from './integration-requests';
 import { RELAY_STATUS_SETTING } from '../context/relay-status';
 import {
@@ -65,7 +65,7 @@ function compareItems(
 async function listMonitorChanges(services: Services): Promise<UnsentChange[]> {
   const desiredMonitors = await loadDesiredMonitors(services);
   const acceptedMonitors = await querySetting(services.database, UPLOADED_MONITORS_SETTING).fetch();
-  const desiredChecks = await buildCheckItems(services, (await loadDesiredChecks(services)).checks);
+  const desiredChecks = await buildCheckItems(services, await loadCheckCandidates(services));
   const uploadedChecks = await querySetting(services.database, UPLOADED_CHECKS_SETTING).fetch();
   return compareItems(
     [...desiredMonitors.map(buildMonitorItem), ...desiredChecks],

@@ -1,3 +1,5 @@
+import type { CheckReport } from '@uptime/core/monitors/check-result';
+import { isMonitorActive } from '@uptime/core/monitors/monitor';
 import { type InboundConfig, isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import { MAX_RELAY_CHECK_COUNT, MAX_RELAY_CHECK_COUNT_PER_HOST } from '@uptime/core/relay/limits';
 import { type InboundMonitorInput, putMonitorsResponseSchema } from '@uptime/core/relay/monitors';
@@ -8,13 +10,8 @@ import { defineSetting, putSetting, querySetting } from '../../database/tables/s
 import { applyChanges } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { buildRefusal, NO_RELAY_CHECKS_REFUSAL } from './check-sources';
-import {
-  buildCheckItems,
-  type CheckRefusal,
-  type DesiredCheck,
-  type DesiredChecks,
-  loadDesiredChecks,
-} from './desired-checks';
+import { buildCheckItems, type CheckCandidate, loadCheckCandidates, selectChecks } from './desired-checks';
+import { downloadRefusedHistory } from './download-check-history';
 import { isRelayFailure, type RelayError, sendRelayRequest } from './relay-client';
 import { CONFLICTING_MONITOR_IDS_SETTING, UPLOADED_CHECKS_SETTING } from './relay-settings';
 import { settleChecks } from './settle-checks';
@@ -67,25 +64,45 @@ function findInvalidPath(error: RelayError, listName: string, index: number): st
   return error.invalidFields.find(([name, position]) => name === listName && Number(position) === index);
 }
 
-/** The relay names a whole entry when it exceeds a limit, and otherwise a field of it. */
-function listRejectedChecks(error: RelayError, checks: readonly DesiredCheck[]): CheckRefusal[] {
-  return checks.flatMap(({ monitor, location }, index) => {
-    const path = findInvalidPath(error, 'checks', index);
-    if (path === undefined) return [];
-    return { monitor, location, refusal: path.length > 2 ? INVALID_CHECK_REFUSAL : EXCESS_CHECK_REFUSAL };
+/** The relay names a whole entry when it refuses its target or it exceeds a limit, and otherwise a field of it. */
+function findCheckRejection(error: RelayError, index: number): CheckReport | undefined {
+  const path = findInvalidPath(error, 'checks', index);
+  if (path === undefined) return undefined;
+  if (error.code === 'target_refused') return buildRefusal(error.responseMessage ?? error.message);
+  return path.length > 2 ? INVALID_CHECK_REFUSAL : EXCESS_CHECK_REFUSAL;
+}
+
+/** `findRefusal` gets each uploaded check's id, and its index in the upload. */
+function applyRefusals(
+  candidates: readonly CheckCandidate[],
+  findRefusal: (id: string, index: number) => CheckReport | undefined,
+): CheckCandidate[] {
+  const indexes = new Map<CheckCandidate, number>(
+    selectChecks(candidates).checks.map((check, index) => [check, index]),
+  );
+  return candidates.map((candidate) => {
+    const { monitor, location } = candidate;
+    const index = indexes.get(candidate);
+    const refusal = index === undefined ? undefined : findRefusal(monitor.id, index);
+    return refusal === undefined ? candidate : { monitor, location, refusal };
   });
 }
 
 /**
- * Returns the checks that the relay has not accepted. When it rejects single entries, the others are uploaded without
+ * Returns `candidates` with the relay's refusals. When it rejects single entries, the upload is repeated without
  * them. After a rejected heartbeat or script, `onRejection` gets the `RelayError`.
  */
 async function putMonitors(
   services: Services,
   monitors: InboundMonitorInput[],
-  checks: readonly DesiredCheck[],
+  candidates: readonly CheckCandidate[],
   onRejection: (error: RelayError) => void,
-): Promise<CheckRefusal[]> {
+): Promise<CheckCandidate[]> {
+  const { checks, refusals } = selectChecks(candidates);
+  await downloadRefusedHistory(
+    services,
+    refusals.map(({ monitor }) => monitor),
+  );
   try {
     const body = { monitors, checks: checks.map(({ entry }) => entry) };
     const { conflictingMonitorIds, refusedChecks } = await sendRelayRequest(
@@ -97,19 +114,18 @@ async function putMonitors(
       putSetting(CONFLICTING_MONITOR_IDS_SETTING, conflictingMonitorIds),
       putSetting(UPLOADED_MONITORS_SETTING, monitors),
     ]);
-    return checks.flatMap(({ monitor, location }) => {
-      if (refusedChecks === undefined) return { monitor, location, refusal: NO_RELAY_CHECKS_REFUSAL };
-      const message = refusedChecks.find(({ id }) => id === monitor.id)?.message;
-      return message === undefined ? [] : { monitor, location, refusal: buildRefusal(message) };
+    return applyRefusals(candidates, (id) => {
+      if (refusedChecks === undefined) return NO_RELAY_CHECKS_REFUSAL;
+      const refusedCheck = refusedChecks.find((other) => other.id === id);
+      return refusedCheck && buildRefusal(refusedCheck.message);
     });
   } catch (error) {
     if (!isRelayFailure(error, 'rejected')) throw error;
     const otherMonitors = monitors.filter((_monitor, index) => !findInvalidPath(error, 'monitors', index));
-    const otherChecks = checks.filter((_check, index) => !findInvalidPath(error, 'checks', index));
     if (otherMonitors.length < monitors.length) onRejection(error);
-    else if (otherChecks.length === checks.length) throw error;
-    const otherRefusals = await putMonitors(services, otherMonitors, otherChecks, onRejection);
-    return [...listRejectedChecks(error, checks), ...otherRefusals];
+    else if (!checks.some((_check, index) => findCheckRejection(error, index))) throw error;
+    const otherCandidates = applyRefusals(candidates, (_id, index) => findCheckRejection(error, index));
+    return putMonitors(services, otherMonitors, otherCandidates, onRejection);
   }
 }
 
@@ -117,43 +133,44 @@ async function putMonitors(
 async function sendMonitors(
   services: Services,
   monitors: InboundMonitorInput[],
-  { checks, refusals }: DesiredChecks,
+  candidates: readonly CheckCandidate[],
 ): Promise<void> {
   const rejections: RelayError[] = [];
-  const relayRefusals = await putMonitors(services, monitors, checks, (error) => rejections.push(error));
-  const refusedIds = new Set(relayRefusals.map(({ monitor }) => monitor.id));
+  const answers = await putMonitors(services, monitors, candidates, (error) => rejections.push(error));
   await applyChanges(services.database, [
-    putSetting(UPLOADED_CHECKS_SETTING, await buildCheckItems(services, checks)),
+    putSetting(UPLOADED_CHECKS_SETTING, await buildCheckItems(services, candidates)),
   ]);
-  await settleChecks(services, {
-    checks: checks.filter(({ monitor }) => !refusedIds.has(monitor.id)),
-    refusals: [...refusals, ...relayRefusals],
-  });
+  await settleChecks(services, selectChecks(answers));
   if (rejections[0] !== undefined) throw rejections[0];
 }
 
 async function uploadDesiredState(services: Services): Promise<{ isChanged: boolean; hasMoves: boolean }> {
   const { database } = services;
   const monitors = await loadDesiredMonitors(services);
-  const desiredChecks = await loadDesiredChecks(services);
-  const { checks, refusals } = desiredChecks;
+  const candidates = await loadCheckCandidates(services);
+  const { checks, refusals } = selectChecks(candidates);
   const entryCount =
     monitors.length +
     checks.length +
     (await querySetting(database, UPLOADED_MONITORS_SETTING).fetch()).length +
     (await querySetting(database, UPLOADED_CHECKS_SETTING).fetch()).length;
-  const movingIds = [...checks, ...refusals].flatMap(({ monitor }) =>
+  const movingIds = candidates.flatMap(({ monitor }) =>
     monitor.previousCheckLocation === null ? [] : monitor.id,
   );
   // A move and a refusal are settled with the relay's answer, even when they leave the request as it was.
   const desiredState = {
     monitors,
     checks: checks.map(({ entry }) => entry),
-    refusals: refusals.map(({ monitor, refusal }) => [monitor.id, monitor.config, refusal]),
+    refusals: refusals.map(({ monitor, refusal }) => [
+      monitor.id,
+      monitor.config,
+      isMonitorActive(monitor),
+      refusal,
+    ]),
     movingIds,
   };
   const isSent = await sendIfChanged(services, MONITORS_UPLOAD_KEY, desiredState, () =>
-    sendMonitors(services, monitors, desiredChecks),
+    sendMonitors(services, monitors, candidates),
   );
   return { isChanged: isSent && entryCount > 0, hasMoves: movingIds.length > 0 };
 }

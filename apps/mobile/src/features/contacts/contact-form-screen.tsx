@@ -8,12 +8,13 @@ import { type ReactNode, useEffect, useRef, useState } from 'react';
 import { FormProvider, useForm, useWatch } from 'react-hook-form';
 import { z } from 'zod';
 
+import { Banner } from '../../components/banner';
 import { Button } from '../../components/button';
 import { RowCard } from '../../components/card';
 import { ConfirmSheet } from '../../components/confirm-sheet';
 import { DeleteRow } from '../../components/delete-row';
 import { DiscardGuard } from '../../components/discard-guard';
-import { EmptyState, LoadingState } from '../../components/empty-state';
+import { LoadingState } from '../../components/empty-state';
 import { FormTextField } from '../../components/form-text-field';
 import { HeaderButton } from '../../components/header-button';
 import { MissingItemScreen } from '../../components/missing-item-screen';
@@ -109,6 +110,14 @@ function ContactForm({ stored }: { stored: StoredContact | null }): ReactNode {
       <FormProvider {...form}>
         <ScreenScroll>
           {stored !== null && testAttempt === null && <ContactStatusBanner contactId={stored.contact.id} />}
+          {stored?.isUnreadable === true && (
+            <Banner
+              tone="degraded"
+              icon={KeyRound}
+              title="Its address can’t be read"
+              message="This phone’s keychain gave an error. Restart the phone, or enter the address again."
+            />
+          )}
           <TargetFields savedTarget={stored?.target ?? null} />
           <Button
             label="Send a test"
@@ -173,33 +182,19 @@ function ContactForm({ stored }: { stored: StoredContact | null }): ReactNode {
 /** Reads the contact once, so that the form stays on screen while it deletes it. */
 function StoredContactForm({ id }: { id: string }): ReactNode {
   const services = useServices();
-  const [stored, setStored] = useState<StoredContact | 'loading' | 'missing' | 'unreadable'>('loading');
+  const [stored, setStored] = useState<StoredContact | 'loading' | 'missing'>('loading');
   useEffect(() => {
-    if (stored !== 'loading') return;
     readContacts(services).then(
       (contacts) => setStored(contacts.find(({ contact }) => contact.id === id) ?? 'missing'),
-      () => setStored('unreadable'),
+      (error: unknown) => services.crashReporter.reportError(error),
     );
-  }, [services, id, stored]);
+  }, [services, id]);
 
   if (stored === 'missing') return <MissingItemScreen itemName="Contact" />;
-  if (typeof stored === 'object') return <ContactForm stored={stored} />;
+  if (stored !== 'loading') return <ContactForm stored={stored} />;
   return (
     <StackScreen isModal>
-      {stored === 'loading' ? (
-        <LoadingState />
-      ) : (
-        <ScreenScroll>
-          <EmptyState
-            icon={KeyRound}
-            tone="down"
-            title="Can’t read this contact"
-            message="The phone’s keychain did not answer. Restart the phone if this continues."
-          >
-            <Button label="Try again" variant="secondary" onPress={() => setStored('loading')} />
-          </EmptyState>
-        </ScreenScroll>
-      )}
+      <LoadingState />
     </StackScreen>
   );
 }

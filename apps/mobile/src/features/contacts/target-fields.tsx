@@ -1,4 +1,9 @@
-import { type ContactKind, contactKindSchema, type ContactTarget } from '@uptime/core/contacts/contact';
+import {
+  type ContactKind,
+  contactKindSchema,
+  type ContactTarget,
+  PUBLIC_NTFY_LIMIT_TEXT,
+} from '@uptime/core/contacts/contact';
 import type { ReactNode } from 'react';
 import { useFormContext, useWatch } from 'react-hook-form';
 
@@ -8,7 +13,7 @@ import { IconBadge } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
 import { type SelectOption, SelectRow } from '../../components/select-row';
 import { CONTACT_KIND_NAMES, type ContactFormValues, getFormKind } from './actions/contact-form';
-import { KINDS_WITH_CREDENTIAL, maskTargetUrl } from './actions/parse-target';
+import { isPublicNtfyAddress, KINDS_WITH_CREDENTIAL } from './actions/parse-target';
 import { CONTACT_KIND_ICONS } from './contact-status';
 
 const KIND_DESCRIPTIONS: Record<ContactKind, string> = {
@@ -42,7 +47,7 @@ function SavedTargetRow({ target, onChange }: { target: ContactTarget; onChange:
   return (
     <ListRow
       title={CONTACT_KIND_NAMES[target.kind]}
-      subtitle={maskTargetUrl(target) + (target.authorization === null ? '' : credentialText)}
+      subtitle={new URL(target.url).host + (target.authorization === null ? '' : credentialText)}
       value="Change"
       leading={<IconBadge icon={CONTACT_KIND_ICONS[target.kind]} tone="accent" />}
       onPress={onChange}
@@ -84,6 +89,7 @@ export function TargetFields({ savedTarget }: { savedTarget: ContactTarget | nul
           label="Token, or user:password"
           kind="secret"
           placeholder="Optional"
+          hint={isPublicNtfyAddress(values.address) ? `${PUBLIC_NTFY_LIMIT_TEXT}.` : undefined}
         />
       )}
       {savedTarget !== null && (

@@ -17,7 +17,7 @@ export interface ContactEntry {
 
 async function listIdsWithoutTarget(services: Services): Promise<string[]> {
   return (await readContacts(services))
-    .filter(({ target }) => target === null)
+    .filter(({ target, isUnreadable }) => target === null && !isUnreadable)
     .map(({ contact }) => contact.id);
 }
 

@@ -24,6 +24,7 @@ import { moveChecks } from '../monitors/actions/move-checks';
 import { REFUSED_MOVES_SETTING } from '../../engine/relay/relay-settings';
 import { awaitFirstRelayResults } from '../../engine/relay/run-relay-checks';
 import { useAction } from '../../hooks/use-action';
+import { useCoverage } from '../../hooks/use-coverage';
 import { useSetting } from '../../hooks/use-live-query';
 import { useServices } from '../../services/services-context';
 import { SCREEN_PADDING } from '../../theme/metrics';
@@ -64,7 +65,7 @@ function listItems({ title, link, footer, rows }: CoverageSection): ListItem[] {
 }
 
 function Summary({
-  review: { watchedCount, uncoveredCount, moving },
+  review: { watchedCount, uncoveredCount, moving, unchecked },
 }: {
   review: CoverageReview;
 }): ReactNode {
@@ -76,10 +77,12 @@ function Summary({
           covered
         </AppText>
         <AppText color="onSurfaceVariant">
-          With the app closed, this phone checks hours apart, so an outage can go unnoticed for that long.
+          {unchecked.length === uncoveredCount
+            ? 'An outage would go unnoticed.'
+            : 'With the app closed, this phone checks hours apart, so an outage can go unnoticed for that long.'}
         </AppText>
       </View>
-      {moving.length > 0 && <ConnectionBanner usesRelay />}
+      {watchedCount + moving.length + unchecked.length > 0 && <ConnectionBanner />}
     </View>
   );
 }
@@ -99,7 +102,7 @@ function CompleteState({ watchedCount }: { watchedCount: number }): ReactNode {
       icon={ShieldCheck}
       tone="up"
       title="Watched around the clock"
-      message={`${watchedCount === 1 ? 'Your monitor alerts' : `All ${watchedCount} monitors alert`} with the app closed.`}
+      message={`${watchedCount === 1 ? 'Your monitor is' : `All ${watchedCount} monitors are`} checked with the app closed.`}
     />
   );
 }
@@ -148,10 +151,11 @@ function MoveButton({ monitors, storedMonitors }: MoveButtonProps): ReactNode {
 /** Lists the monitors that do not alert reliably with the app closed, with the reason, and moves them. */
 export function CoverageScreen(): ReactNode {
   const rows = useDependencyRows();
+  const coverage = useCoverage();
   const capabilities = useSetting(RELAY_CAPABILITIES_SETTING);
   const refusedMoves = useSetting(REFUSED_MOVES_SETTING);
   const [skippedIds, setSkippedIds] = useState<string[]>([]);
-  if (!rows || !capabilities || !refusedMoves) {
+  if (!coverage || !rows || !capabilities || !refusedMoves) {
     return (
       <StackScreen title={TITLE}>
         <LoadingState />
@@ -159,11 +163,12 @@ export function CoverageScreen(): ReactNode {
     );
   }
 
-  const review = reviewCoverage(rows, { hasRelayChecks: capabilities.relayChecks, refusedMoves });
+  const review = reviewCoverage(coverage, rows, { hasRelayChecks: capabilities.relayChecks, refusedMoves });
   if (review.uncoveredCount === 0) {
     return (
       <StackScreen title={TITLE}>
         <ScreenScroll>
+          {review.watchedCount > 0 && <ConnectionBanner />}
           <CompleteState watchedCount={review.watchedCount} />
         </ScreenScroll>
       </StackScreen>

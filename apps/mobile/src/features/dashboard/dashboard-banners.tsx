@@ -13,17 +13,11 @@ import { UnsentChangesBanner } from '../../components/relay/unsent-changes-banne
 import { runMonitoringCycle } from '../../engine/cycle/monitoring-cycle';
 import { APP_FAILURE_TEXTS } from '../../engine/delivery/app-failures';
 import { useAction } from '../../hooks/use-action';
-import { useSystemValue } from '../../hooks/use-system-value';
-import type { PermissionStatus } from '../../services/notifications';
-import type { Services } from '../../services/services';
+import { readNotificationPermission, useSystemValue } from '../../hooks/use-system-value';
 import { useServices } from '../../services/services-context';
 import { LocationAccessBanner } from '../automation/profiles/location-access-banner';
 import { LapseBanner } from '../plan/active-items/lapse-banner';
 import type { DashboardData } from './use-dashboard-data';
-
-function readNotificationPermission({ notifications }: Services): Promise<PermissionStatus> {
-  return notifications.getPermission();
-}
 
 function NotificationBanner(): ReactNode {
   const { notifications, systemLinks } = useServices();

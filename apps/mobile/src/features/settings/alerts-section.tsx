@@ -9,19 +9,13 @@ import { ListRow } from '../../components/list-row';
 import { Section } from '../../components/section';
 import { useAppFailure } from '../../hooks/use-app-failure';
 import { useCoverage } from '../../hooks/use-coverage';
-import { useSystemValue } from '../../hooks/use-system-value';
+import { readNotificationPermission, useSystemValue } from '../../hooks/use-system-value';
 import { getStatusTone } from '../contacts/contact-status';
 import { useContacts } from '../contacts/use-contacts';
 import { listBlockedChannelNames } from './actions/notification-settings';
 import { type HealthReport, RELAY_REPORTS } from './alert-health';
 import { describeCoverage } from './coverage-card';
-import {
-  AppFailureRow,
-  buildPermissionReport,
-  HealthRow,
-  readPermission,
-  useRelayHealth,
-} from './health-rows';
+import { AppFailureRow, buildPermissionReport, HealthRow, useRelayHealth } from './health-rows';
 
 function openAlertsScreen(): void {
   router.navigate('/alerts');
@@ -29,7 +23,8 @@ function openAlertsScreen(): void {
 
 /** Returns what keeps an alert from arriving. */
 function useAlertProblems(): HealthReport[] {
-  const { value: permission = 'granted', refresh: refreshPermission } = useSystemValue(readPermission);
+  const { value: permission = 'granted', refresh: refreshPermission } =
+    useSystemValue(readNotificationPermission);
   const { value: blockedChannels = [] } = useSystemValue(listBlockedChannelNames);
   const { health: relayHealth, refresh: refreshRelayHealth } = useRelayHealth();
   // The Alerts screen can fix these while this one stays mounted below it.

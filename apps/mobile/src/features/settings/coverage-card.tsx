@@ -1,4 +1,3 @@
-import { formatCount } from '@uptime/core/text';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -6,7 +5,9 @@ import { StyleSheet, View } from 'react-native';
 import { AppText } from '../../components/app-text';
 import { Button } from '../../components/button';
 import { Card } from '../../components/card';
-import { type Coverage, isUncheckedOnRelay } from '../../engine/context/coverage';
+import type { Coverage } from '../../engine/context/coverage';
+import { RELAY_STATUS_SETTING } from '../../engine/context/relay-status';
+import { useSetting } from '../../hooks/use-live-query';
 import { useColors } from '../../theme/use-colors';
 
 function formatVerb(count: number): string {
@@ -20,13 +21,13 @@ export function describeCoverage({ watchedCount, uncoveredMonitors }: Coverage):
   return `${watchedCount} of ${totalCount} ${formatVerb(watchedCount)} watched around the clock`;
 }
 
-function describeRemainder({ watchedCount, uncoveredMonitors }: Coverage): string {
+function describeRemainder({ watchedCount, uncoveredMonitors, uncheckedReasons }: Coverage): string {
   if (uncoveredMonitors.length === 0) {
     return watchedCount === 0
       ? 'A monitor that the relay or a server checks alerts you while the app is closed.'
-      : `${formatCount(watchedCount, 'monitor')} can alert you while the app is closed.`;
+      : 'Monitoring continues while the app is closed.';
   }
-  const uncheckedCount = uncoveredMonitors.filter(isUncheckedOnRelay).length;
+  const uncheckedCount = uncheckedReasons.size;
   const phoneCount = uncoveredMonitors.length - uncheckedCount;
   return [
     ...(phoneCount === 0
@@ -39,6 +40,7 @@ function describeRemainder({ watchedCount, uncoveredMonitors }: Coverage): strin
 export function CoverageCard({ coverage }: { coverage: Coverage }): ReactNode {
   const colors = useColors();
   const { watchedCount } = coverage;
+  const isUnconfirmed = useSetting(RELAY_STATUS_SETTING) === 'unreachable' && watchedCount > 0;
   const uncoveredCount = coverage.uncoveredMonitors.length;
   return (
     <Card style={styles.card}>
@@ -46,6 +48,7 @@ export function CoverageCard({ coverage }: { coverage: Coverage }): ReactNode {
         <AppText variant="bodyStrong">{describeCoverage(coverage)}</AppText>
         <AppText variant="caption" color="onSurfaceVariant">
           {describeRemainder(coverage)}
+          {isUnconfirmed && ' This is as of the last sync: the relay can’t be reached now.'}
         </AppText>
       </View>
       {watchedCount + uncoveredCount > 0 && (

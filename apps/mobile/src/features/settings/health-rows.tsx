@@ -46,10 +46,6 @@ export function AppFailureRow({ kind }: { kind: AppFailureKind }): ReactNode {
   return <HealthRow report={{ status: 'down', title, detail: message }} />;
 }
 
-export function readPermission({ notifications }: Services): Promise<PermissionStatus> {
-  return notifications.getPermission();
-}
-
 export function buildPermissionReport(permission: PermissionStatus, blockedChannels: string[]): HealthReport {
   if (permission !== 'granted' || blockedChannels.length === 0) return PERMISSION_REPORTS[permission];
   return { status: 'down', title: 'Some notifications are off', detail: blockedChannels.join(', ') };

@@ -11,7 +11,7 @@ import { Section } from '../../components/section';
 import { TEST_PUSH_TIMEOUT_MS } from '../../engine/relay/test-push';
 import { useAction } from '../../hooks/use-action';
 import { useAppFailure } from '../../hooks/use-app-failure';
-import { useSystemValue } from '../../hooks/use-system-value';
+import { readNotificationPermission, useSystemValue } from '../../hooks/use-system-value';
 import type { Services } from '../../services/services';
 import { useServices } from '../../services/services-context';
 import { ActionRow } from './action-row';
@@ -20,14 +20,7 @@ import {
   type NotificationTestResult,
   sendTestNotification,
 } from './actions/test-notification';
-import {
-  AppFailureRow,
-  BackgroundRow,
-  ExactAlarmRow,
-  PermissionRow,
-  readPermission,
-  RelayRow,
-} from './health-rows';
+import { AppFailureRow, BackgroundRow, ExactAlarmRow, PermissionRow, RelayRow } from './health-rows';
 import { SilentModeRows } from './silent-mode-rows';
 
 function canScheduleExactAlarms({ powerRestrictions }: Services): Promise<boolean> {
@@ -86,7 +79,7 @@ function TestResultBanner({ result }: { result: NotificationTestResult }): React
 export function PhoneAlertsSection(): ReactNode {
   const services = useServices();
   const appFailure = useAppFailure();
-  const { value: permission, refresh: refreshPermission } = useSystemValue(readPermission);
+  const { value: permission, refresh: refreshPermission } = useSystemValue(readNotificationPermission);
   const { value: areAlarmsExact = true, refresh: refreshAlarms } = useSystemValue(canScheduleExactAlarms);
   const [testResult, setTestResult] = useState<NotificationTestResult | null>(null);
   const testAction = useAction(async () => {

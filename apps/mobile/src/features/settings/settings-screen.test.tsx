@@ -22,6 +22,7 @@ it('shows only the end of the device UUID', async () => {
 });
 
 it('counts the monitors that are watched around the clock', async () => {
+  services.config = { ...services.config, relayUrl: 'http://127.0.0.1:1' };
   await insertRows(services, monitorsTable, [
     buildMonitor(),
     buildMonitor({ id: 'shop', checkLocation: { kind: 'relay', areSecretsShared: false } }),

@@ -35,7 +35,8 @@ export async function createContactTables(database: Kysely<unknown>): Promise<vo
       PRIMARY KEY (device_id, incident_id)
     );
 
-    -- Nullable, because an older instance can write a row without it.
+    -- Nullable, because an older instance can write a row without them.
     ALTER TABLE incidents ADD COLUMN contact_progress jsonb;
+    ALTER TABLE integrations ADD COLUMN connection_failure jsonb;
   `.execute(database);
 }

@@ -43,6 +43,15 @@ function hasUrlInKeychain(): boolean {
   return [...services.secretStore.entries.values()].some((value) => value.includes(SECRET_PATH));
 }
 
+it('uploads a new delay and keeps the relay’s target while the saved one is unreadable', async () => {
+  services.secretStore.unreadableKeyPattern = /^contactTarget/;
+
+  await editContact(services, contactId, { ...FIELDS, delaySec: 300, target: null });
+  await syncWithRelay(services);
+
+  expect(await listRelayDelays()).toEqual([300]);
+});
+
 it('refuses a sixth contact', async () => {
   for (let count = 1; count < 5; count += 1)
     await createContact(services, { ...FIELDS, target: receiver.target });

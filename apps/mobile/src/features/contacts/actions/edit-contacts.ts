@@ -78,9 +78,9 @@ export async function testContact(
     timeoutMs: TEST_TIMEOUT_MS,
   } as const;
   try {
-    const attempt = await runRelaySession(services, () =>
-      sendRelayRequest(services, request, contactAttemptSchema),
-    );
+    // The request stays outside the session, because a slow contact must not delay uploads.
+    await runRelaySession(services, () => Promise.resolve());
+    const attempt = await sendRelayRequest(services, request, contactAttemptSchema);
     // The relay has recorded the attempt as the saved contact's latest.
     if (contactId !== undefined) await syncWithRelay(services);
     return attempt;

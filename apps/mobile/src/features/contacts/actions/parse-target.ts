@@ -7,12 +7,13 @@ import {
   type ContactTarget,
   contactTargetSchema,
   MAX_CREDENTIAL_LENGTH,
+  PUBLIC_NTFY_HOST,
 } from '@uptime/core/contacts/contact';
 import { getUrlEndpoint } from '@uptime/core/endpoint';
 import { SECRET_MASK } from '@uptime/core/url-secrets';
 import type { ParseResult } from '@uptime/core/user-error';
 
-const NTFY_ORIGIN = 'https://ntfy.sh';
+const NTFY_ORIGIN = `https://${PUBLIC_NTFY_HOST}`;
 const NTFY_TOPIC_PATTERN = /^[\w-]{1,64}$/;
 const NTFY_TOKEN_PATTERN = /^tk_\w+$/;
 /** The links of ntfy's own app, and of the tools that publish to it. */
@@ -51,6 +52,11 @@ export function detectKind(address: string, credential = ''): ContactKind | null
     NTFY_TOKEN_PATTERN.test(text),
   );
   return hasNtfyName || hasNtfyToken || NTFY_SCHEME_PATTERN.test(address.trim()) ? 'ntfy' : 'webhook';
+}
+
+export function isPublicNtfyAddress(address: string): boolean {
+  const result = parseUrl(expandAddress(address));
+  return result.isValid && new URL(result.value.url).hostname === PUBLIC_NTFY_HOST;
 }
 
 /** Returns the path to post to. */

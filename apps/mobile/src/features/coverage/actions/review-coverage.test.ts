@@ -1,7 +1,10 @@
 import { PHONE_LOCATION, RELAY_LOCATION } from '@uptime/core/monitors/check-location';
 import type { Monitor } from '@uptime/core/monitors/monitor';
-import { buildHttpConfig, buildMonitor, buildMonitorState } from '@uptime/dev/builders';
+import type { MonitorState } from '@uptime/core/monitors/monitor-state';
+import { DAY_MS } from '@uptime/core/time';
+import { buildHttpConfig, buildMonitor, buildMonitorState, START_AT } from '@uptime/dev/builders';
 
+import { getCoverage, type UploadState } from '../../../engine/context/coverage';
 import { type CoverageReview, type RelayState, reviewCoverage } from './review-coverage';
 
 const ROUTER = buildMonitor({
@@ -10,10 +13,19 @@ const ROUTER = buildMonitor({
   config: buildHttpConfig({ url: 'http://192.168.1.1/' }),
 });
 
-function reviewMonitors(monitors: Monitor[], relayState: Partial<RelayState> = {}): CoverageReview {
+const UPLOAD_STATE: UploadState = {
+  hasRelay: true,
+  relayStatus: 'connected',
+  relaySyncedAt: START_AT,
+  conflictingIds: [],
+  unsentChanges: [],
+};
+
+function reviewMonitors(monitors: Monitor[], state: Partial<RelayState & UploadState> = {}): CoverageReview {
   return reviewCoverage(
+    getCoverage(monitors, [], { ...UPLOAD_STATE, ...state }),
     { monitors, groups: [], integrations: [] },
-    { hasRelayChecks: true, refusedMoves: {}, ...relayState },
+    { hasRelayChecks: true, refusedMoves: {}, ...state },
   );
 }
 
@@ -35,6 +47,36 @@ it.each<[string, Partial<Monitor>, number[]]>([
   const { watchedCount, uncoveredCount } = reviewMonitors([buildMonitor(fields)]);
 
   expect([watchedCount, uncoveredCount]).toEqual(expectedCounts);
+});
+
+it.each<[string, Partial<MonitorState>, Partial<UploadState>]>([
+  ['This build of the app has no relay', {}, { hasRelay: false }],
+  ['Its alerts go to another phone', {}, { relayStatus: 'transferred' }],
+  ['Its URL belongs to another phone', {}, { conflictingIds: ['storefront'] }],
+  ['Not sent to the relay yet', {}, { unsentChanges: [{ subjectId: 'storefront', kind: 'addition' }] }],
+  [
+    'Not updated on the server yet',
+    { cause: 'script_outdated', detail: 'Not updated on the server yet' },
+    {},
+  ],
+  ['Its checks have stopped', { status: 'up', checkedAt: START_AT - DAY_MS }, {}],
+])('lists a monitor of the relay as unchecked: %s', (expectedReason, stateFields, uploadState) => {
+  const monitor = buildMonitor({ checkLocation: RELAY_LOCATION, state: buildMonitorState(stateFields) });
+
+  expect(reviewMonitors([monitor], uploadState).unchecked).toEqual([{ monitor, reason: expectedReason }]);
+});
+
+it.each([
+  [1, START_AT],
+  [0, null],
+])('counts %d as watched with an unsent edit and checkedAt=%p', (expectedCount, checkedAt) => {
+  const monitor = buildMonitor({ checkLocation: RELAY_LOCATION, state: buildMonitorState({ checkedAt }) });
+
+  const review = reviewMonitors([monitor], {
+    unsentChanges: [{ subjectId: 'storefront', kind: 'settings' }],
+  });
+
+  expect(review.watchedCount).toBe(expectedCount);
 });
 
 it('keeps a whole chain on the phone when its root cannot move', () => {

@@ -6,7 +6,7 @@ import type { Integration } from '@uptime/core/monitors/integration';
 import { isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
 import { sortByName } from '@uptime/core/text';
 
-import { getCoverage, isUncheckedOnRelay } from '../../../engine/context/coverage';
+import type { Coverage } from '../../../engine/context/coverage';
 
 export interface ExplainedMonitor {
   monitor: Monitor;
@@ -72,27 +72,36 @@ function findMoveProblems(
   return problems;
 }
 
-export function reviewCoverage(rows: DependencyRows, relayState: RelayState): CoverageReview {
-  const { watchedCount, uncoveredMonitors } = getCoverage(rows.monitors, rows.integrations);
-  const ownMonitors = sortByName(uncoveredMonitors.filter(isOwnMonitor));
+function explainMonitors(
+  monitors: readonly Monitor[],
+  reasons: ReadonlyMap<string, string>,
+): ExplainedMonitor[] {
+  return monitors.flatMap((monitor) => {
+    const reason = reasons.get(monitor.id);
+    return reason === undefined ? [] : { monitor, reason };
+  });
+}
+
+export function reviewCoverage(
+  { watchedCount, uncoveredMonitors, uncheckedReasons }: Coverage,
+  rows: DependencyRows,
+  relayState: RelayState,
+): CoverageReview {
+  const checkedMonitors = uncoveredMonitors.filter(({ id }) => !uncheckedReasons.has(id));
+  const ownMonitors = sortByName(checkedMonitors.filter(isOwnMonitor));
   const phoneMonitors = ownMonitors.filter(({ checkLocation }) => checkLocation.kind === 'phone');
   const problems = findMoveProblems(phoneMonitors, rows, relayState);
   return {
     watchedCount,
     uncoveredCount: uncoveredMonitors.length,
-    unchecked: ownMonitors
-      .filter(isUncheckedOnRelay)
-      .map((monitor) => ({ monitor, reason: monitor.state.detail })),
+    unchecked: explainMonitors(sortByName(uncoveredMonitors), uncheckedReasons),
     movable: phoneMonitors.filter(({ id }) => !problems.has(id)),
     moving: ownMonitors.filter(({ previousCheckLocation }) => previousCheckLocation?.kind === 'phone'),
-    unmovable: phoneMonitors.flatMap((monitor) => {
-      const reason = problems.get(monitor.id);
-      return reason === undefined ? [] : { monitor, reason };
-    }),
+    unmovable: explainMonitors(phoneMonitors, problems),
     polled: rows.integrations
       .map((integration) => ({
         integration,
-        monitorCount: uncoveredMonitors.filter(({ groupId }) => groupId === integration.id).length,
+        monitorCount: checkedMonitors.filter(({ groupId }) => groupId === integration.id).length,
       }))
       .filter(({ monitorCount }) => monitorCount > 0),
   };

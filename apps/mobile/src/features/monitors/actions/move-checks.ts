@@ -5,12 +5,11 @@ import { type CheckLocation, isSameLocation } from '@uptime/core/monitors/check-
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { isCheckConfig } from '@uptime/core/monitors/monitor-config';
 
-import { putSetting, querySetting } from '../../../database/tables/settings';
 import type { Services } from '../../../services/services';
 import { getDefaultAllowedNetworks } from '../../../engine/checks/default-networks';
 import { commitAndCheck } from '../../../engine/checks/run-checks';
 import { commitChanges } from '../../../engine/commit/commit-changes';
-import { REFUSED_MOVES_SETTING } from '../../../engine/relay/relay-settings';
+import { buildRefusedMoveDeletions } from '../../../engine/relay/settle-checks';
 import { buildEditUpdates } from '../../../engine/edits/update-monitors';
 
 /** A reading stays on its server, and a heartbeat, a script and an integration's monitor have no location. */
@@ -65,10 +64,5 @@ export async function moveChecks(
 }
 
 export function dismissRefusedMove(services: Services, monitorId: string): Promise<void> {
-  return commitChanges(services, async () => {
-    const entries = Object.entries(await querySetting(services.database, REFUSED_MOVES_SETTING).fetch());
-    return [
-      putSetting(REFUSED_MOVES_SETTING, Object.fromEntries(entries.filter(([id]) => id !== monitorId))),
-    ];
-  });
+  return commitChanges(services, () => buildRefusedMoveDeletions(services, [monitorId]));
 }

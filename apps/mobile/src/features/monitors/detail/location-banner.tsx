@@ -54,7 +54,7 @@ function RefusedMoveBanner({ monitor, reason }: { monitor: Monitor; reason: stri
       tone="degraded"
       icon={CloudOff}
       title="It couldn’t be moved"
-      message={`${addPeriod(reason)} It is still checked from ${locationName}.`}
+      message={`${addPeriod(reason)} It stays on ${locationName}.`}
       action={{ label: 'Dismiss', onPress: dismissAction.run }}
     />
   );

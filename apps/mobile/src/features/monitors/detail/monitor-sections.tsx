@@ -2,7 +2,7 @@ import { getFailedAt, type Incident } from '@uptime/core/alerting/incident';
 import type { HistoryEntry } from '@uptime/core/history/history-entries';
 import { getActiveLocation } from '@uptime/core/monitors/check-location';
 import { hasCheckLocation } from '@uptime/core/monitors/evaluator';
-import type { Monitor } from '@uptime/core/monitors/monitor';
+import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import { isServerReading } from '@uptime/core/monitors/server-monitors';
 import { formatInterval } from '@uptime/core/time';
@@ -18,6 +18,7 @@ import { summarizeDetail } from '../../../components/monitors/monitor-text';
 import { MONITOR_TYPE_APPEARANCE } from '../../../components/monitors/monitor-type-appearance';
 import { Section } from '../../../components/section';
 import { formatDayAndTime } from '../../../components/time-text';
+import { useCoverage } from '../../../hooks/use-coverage';
 import { IncidentRow } from '../../incidents/components/incident-row';
 import { HistoryRow } from './result-row';
 import { CheckRows } from './check-rows';
@@ -78,10 +79,12 @@ function LocationRow({ monitor }: { monitor: Monitor }): ReactNode {
   const location = getActiveLocation(monitor);
   const networkNames = monitor.allowedNetworks?.map(({ ssid }) => ssid ?? 'a saved Wi-Fi').join(', ');
   const networkText = networkNames === undefined ? 'On any network' : `Only on ${networkNames}`;
+  const isUnchecked = useCoverage()?.uncheckedReasons.has(monitor.id) === true || !isMonitorActive(monitor);
+  const remoteText = isUnchecked ? 'Not at the moment' : 'Around the clock';
   return (
     <ListRow
       title="Checked from"
-      subtitle={location.kind === 'phone' ? networkText : 'Around the clock'}
+      subtitle={location.kind === 'phone' ? networkText : remoteText}
       value={useLocationTitle(location)}
     />
   );

@@ -10,6 +10,7 @@ import { SelectRow } from '../../../components/select-row';
 import { SwitchRow } from '../../../components/switch-row';
 import { queryGroups } from '../../../database/tables/groups';
 import { useLiveQuery } from '../../../hooks/use-live-query';
+import { readNotificationPermission, useSystemValue } from '../../../hooks/use-system-value';
 import { ProfilePickerRow } from '../../automation/profiles/profile-picker-row';
 import { ServerPickerRow } from '../../servers/components/server-picker-row';
 import { formatExactDuration, MINUTE_SEC } from '../actions/durations';
@@ -34,6 +35,8 @@ function GroupRow(): ReactNode {
     </>
   );
 }
+
+const NOTIFICATIONS_OFF_TEXT = 'Notifications are off, so this phone won’t alert you.';
 
 /** Says how soon a failure alerts from `location`. */
 function describeAlertTiming(location: CheckLocation, intervalSec: number, alertDelaySec: number): string {
@@ -64,6 +67,8 @@ export function AlertsSection({ monitorId }: { monitorId: string | null }): Reac
   // A domain is checked daily, and a server reports once a minute.
   const hasInterval = isCheck && type !== 'domain' && location.kind !== 'server';
   const intervalSec = hasInterval ? chosenIntervalSec : getDefaultIntervalSec(type);
+  const timingText = describeAlertTiming(location, intervalSec, alertDelay.value);
+  const areNotificationsOff = useSystemValue(readNotificationPermission).value === 'denied';
 
   return (
     <Section title={isCheck ? 'Schedule and alerts' : 'Alerts'}>
@@ -85,7 +90,7 @@ export function AlertsSection({ monitorId }: { monitorId: string | null }): Reac
           onChange={dependency.onChange}
         />
       </RowCard>
-      {isCheck && <SectionFooter text={describeAlertTiming(location, intervalSec, alertDelay.value)} />}
+      {isCheck && <SectionFooter text={areNotificationsOff ? NOTIFICATIONS_OFF_TEXT : timingText} />}
       <RowCard>
         <ProfilePickerRow profileIds={profiles.value} onChange={profiles.onChange} />
         <SwitchRow
