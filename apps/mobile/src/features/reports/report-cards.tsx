@@ -26,9 +26,9 @@ export function ReportSummary({
     { label: 'Downtime', value: formatTotalDuration(total.downMs) },
   ];
   const latencyText = formatMeanLatency(total);
+  const observedText = describeMeanObservedTime(total, rows.length, elapsedMs);
   const notes = [
     isMonthComplete ? null : 'So far',
-    describeMeanObservedTime(total, rows.length, elapsedMs),
     latencyText === null ? null : `${latencyText} mean latency`,
     total.unobservedMs < MIN_GAP_MS ? null : `${formatDuration(total.unobservedMs)} not checked`,
   ].filter((note) => note !== null);
@@ -49,6 +49,11 @@ export function ReportSummary({
           </View>
         ))}
       </View>
+      {observedText !== null && (
+        <AppText variant="caption" color="onSurfaceVariant">
+          {observedText}
+        </AppText>
+      )}
       {notes.length > 0 && (
         <AppText variant="caption" color="onSurfaceVariant">
           {notes.join(' · ')}
