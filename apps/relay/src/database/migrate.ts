@@ -13,6 +13,7 @@ import { createCheckTables } from './migrations/0009-checks';
 import { createContactTables } from './migrations/0010-contacts';
 import { createServerReportTable } from './migrations/0011-server-reports';
 import { addOutageTimes } from './migrations/0012-outage-times';
+import { addPolledRange } from './migrations/0013-polled-range';
 
 const MIGRATIONS: Record<string, Migration> = {
   '0001-initial-schema': { up: createInitialSchema },
@@ -27,6 +28,7 @@ const MIGRATIONS: Record<string, Migration> = {
   '0010-contacts': { up: createContactTables },
   '0011-server-reports': { up: createServerReportTable },
   '0012-outage-times': { up: addOutageTimes },
+  '0013-polled-range': { up: addPolledRange },
 };
 
 /** Kysely holds an advisory lock while it migrates, so several instances can start together. */

@@ -135,6 +135,8 @@ export interface PollState {
   encryptedConnection: string | null;
   connectionState: ConnectionState;
   lastPolledAt: number | null;
+  /** From the first to the last of the latest successful polls that have no gap between them. */
+  polledRange: TimeRange | null;
   /** Time of the next poll, or the end of the lease while `pollLeaseId` is set. */
   pollDueAt: number | null;
   pollLeaseId: string | null;

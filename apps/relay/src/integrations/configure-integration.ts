@@ -57,6 +57,7 @@ function getPollState(
     encryptedConnection: connection && encryptConnection(encryptionKey, { ...key, provider }, connection),
     connectionState: INITIAL_CONNECTION_STATE,
     lastPolledAt: null,
+    polledRange: null,
     pollDueAt: connection === null ? null : clock.now(),
     pollLeaseId: null,
     isPollRequested: false,

@@ -7,6 +7,8 @@ import {
   type ConnectionPlanInput,
   planConnectionMessages,
 } from '@uptime/core/contacts/connection-failure';
+import type { TimeRange } from '@uptime/core/monitors/maintenance-window';
+import { SYNC_VALIDITY_MS } from '@uptime/core/monitors/monitor';
 import { SECOND_MS } from '@uptime/core/time';
 import { applyPollResult } from '@uptime/providers/connection-state';
 import { diffListing } from '@uptime/providers/monitor-diff';
@@ -57,6 +59,12 @@ async function notifyContacts(
   return plan.failure;
 }
 
+/** A poll stays valid for as long as one by the phone. */
+function extendPolledRange(range: TimeRange | null, now: number): TimeRange {
+  const isContinued = range !== null && now - range.endAt <= SYNC_VALIDITY_MS;
+  return { startAt: isContinued ? range.startAt : now, endAt: now };
+}
+
 /** Commits `result` with its incidents and alerts, and ends the lease. Does nothing when `claimed` lost it. */
 export function storePollResult(
   { database, clock }: RelayContext,
@@ -89,7 +97,11 @@ export function storePollResult(
       pollDueAt: Math.max(nextPollAt, connectionState.nextRequestAt),
       pollLeaseId: null,
       hasLargeResponses,
-      ...(result.isSuccess && { undeliveredAlert: null, undeliveredAt: null }),
+      ...(result.isSuccess && {
+        undeliveredAlert: null,
+        undeliveredAt: null,
+        polledRange: extendPolledRange(integration.polledRange, now),
+      }),
     });
     if (isAlertSent) await enqueueAlerts(transaction, [{ deviceId: integration.deviceId, alert }], now);
     if (!result.isSuccess) return;

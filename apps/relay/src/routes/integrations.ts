@@ -63,6 +63,7 @@ function buildRelayIntegration(row: IntegrationRow, monitors: ObservedMonitor[])
     state: row.connectionState.state,
     detail: row.connectionState.detail,
     lastPolledAt: row.lastPolledAt,
+    polledRange: row.polledRange ?? undefined,
     lastWebhookAt: row.lastWebhookAt,
     listedAt: row.listedAt,
     undeliveredAlert: row.undeliveredAlert ?? undefined,

@@ -158,6 +158,8 @@ export const relayIntegrationSchema = z.object({
   detail: z.string(),
   /** Time of the relay's last poll, successful or not. */
   lastPolledAt: timestampSchema.nullable(),
+  /** The latest time that the relay's successful polls cover without a gap. */
+  polledRange: z.object({ startAt: timestampSchema, endAt: timestampSchema }).optional(),
   /** Time of the last webhook call, test messages included. */
   lastWebhookAt: timestampSchema.nullable(),
   /** `observedAt` of the latest listing, whether the relay polled it or the phone uploaded it. */

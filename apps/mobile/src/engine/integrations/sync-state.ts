@@ -12,6 +12,8 @@ const syncStateSchema = z.object({
   connection: connectionStateSchema,
   /** `observedAt` of the last listing that the phone polled. */
   listedAt: z.number().nullable(),
+  /** The monitors' history contains the relay's polls up to here. */
+  relayPolledUntil: z.number().optional(),
   /** Why the last sync was skipped or failed, when the app offers a specific fix. */
   cause: resultCauseSchema.nullable(),
   /** Null until the relay has reported on the integration. `undeliveredAt` is that of the last push shown. */

@@ -16,6 +16,7 @@ import {
 } from '../integrations/integration-snapshot';
 import { getSyncStateSetting } from '../integrations/sync-state';
 import { fetchRelayIntegrations } from './integration-requests';
+import { storePolledUptime } from './polled-uptime';
 import { RelayError, sendReceipts } from './relay-client';
 
 /** The relay repeats the unmasked ids that version 1.0 uploaded, until the first upload after the update. */
@@ -57,7 +58,10 @@ async function storeRelayReport(services: Services, report: RelayIntegration): P
 export async function downloadIntegrations(services: Services): Promise<void> {
   if (!(await queryIntegrations(services.database).fetch()).some(isActiveOnRelay)) return;
   try {
-    for (const report of await fetchRelayIntegrations(services)) await storeRelayReport(services, report);
+    for (const report of await fetchRelayIntegrations(services)) {
+      await storeRelayReport(services, report);
+      await storePolledUptime(services, report);
+    }
   } catch (error) {
     if (!(error instanceof RelayError)) throw error;
   }

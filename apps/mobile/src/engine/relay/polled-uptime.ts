@@ -1,0 +1,62 @@
+import { markMaintenance } from '@uptime/core/history/monitor-periods';
+import type { StatusContext } from '@uptime/core/monitors/display-status';
+import type { TimeRange } from '@uptime/core/monitors/maintenance-window';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { getAbsence } from '@uptime/core/monitors/monitor-config';
+import { clipPeriods } from '@uptime/core/monitors/status-period';
+import type { RelayIntegration } from '@uptime/core/relay/integration-protocol';
+import { RESOLVED_INCIDENT_RETENTION_MS } from '@uptime/core/relay/limits';
+import { getBucketStart, HOUR_MS } from '@uptime/core/time';
+
+import { putSetting } from '../../database/tables/settings';
+import { yieldToEventLoop } from '../../database/yield-to-event-loop';
+import type { Services } from '../../services/services';
+import { loadStatusContext } from '../context/status-context';
+import { storeIntegrationChanges } from '../integrations/integration-snapshot';
+import { getSyncStateSetting, querySyncState } from '../integrations/sync-state';
+import type { MonitorUpdate } from '../monitors/store-changes';
+
+const MONITOR_HOURS_PER_STEP = 200;
+/** Bounds the time that one sync takes. The next continues. */
+const MAX_STEP_COUNT = 20;
+
+/** The relay's incidents replace this time where the monitor was down, because the worse status of an instant holds. */
+function buildUpUpdate(monitor: Monitor, range: TimeRange, context: StatusContext): MonitorUpdate {
+  const { config, state, createdAt } = monitor;
+  const isRunning = state.status === 'up' || state.status === 'degraded';
+  const endAt = getAbsence(config)?.startedAt ?? (isRunning ? Infinity : (state.statusChangedAt ?? 0));
+  const periods = clipPeriods([{ status: 'up' as const, ...range }], { startAt: createdAt, endAt }).flatMap(
+    (period) => markMaintenance(period, monitor, context.maintenanceWindows),
+  );
+  return { monitor, transition: 'none', periods, results: [] };
+}
+
+/**
+ * Adds the whole hours in which the relay polled an integration to its monitors' history. Otherwise that would hold
+ * their outages while the app was closed, but not the time between them.
+ */
+export async function storePolledUptime(
+  services: Services,
+  { id, polledRange, monitors }: RelayIntegration,
+): Promise<void> {
+  if (polledRange === undefined) return;
+  const stepMs = Math.ceil(MONITOR_HOURS_PER_STEP / Math.max(1, monitors.length)) * HOUR_MS;
+  // Before the retention period, no incident does not mean up.
+  const firstAt = Math.max(polledRange.startAt, polledRange.endAt - RESOLVED_INCIDENT_RETENTION_MS);
+  const lastAt = getBucketStart(polledRange.endAt, HOUR_MS);
+
+  for (let stepCount = 0; stepCount < MAX_STEP_COUNT; stepCount++) {
+    const { relayPolledUntil = 0 } = await querySyncState(services.database, id).fetch();
+    const startAt = Math.max(firstAt, relayPolledUntil);
+    if (startAt >= lastAt) return;
+    const range = { startAt, endAt: Math.min(startAt + stepMs, lastAt) };
+    await storeIntegrationChanges(services, id, async (snapshot) => {
+      const context = await loadStatusContext(services);
+      return [
+        ...snapshot.monitors.map((monitor) => buildUpUpdate(monitor, range, context)),
+        putSetting(getSyncStateSetting(id), { ...snapshot.syncState, relayPolledUntil: range.endAt }),
+      ];
+    });
+    await yieldToEventLoop();
+  }
+}
