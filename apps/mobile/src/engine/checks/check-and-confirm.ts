@@ -1,6 +1,5 @@
 import { isSameJson } from '@uptime/core/edits';
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
-import { refreshAllowedNetworks } from '@uptime/core/monitors/allowed-networks';
 import type { CheckResult, Outcome } from '@uptime/core/monitors/check-result';
 import { getStatusValidUntil, type StatusContext } from '@uptime/core/monitors/display-status';
 import type { Monitor } from '@uptime/core/monitors/monitor';
@@ -17,6 +16,7 @@ import { sleepUntilSuspended } from '../runtime/suspension';
 import { type CheckedMonitor, checkMonitor, type CheckRun } from './check-monitor';
 import { isCheckedMonitor } from './check-schedule';
 import { runInSlot } from './check-slots';
+import { getNetworksAfterResult } from './default-networks';
 import { checkWithLatency } from './missing-latency';
 
 const CONFIRMATION_DELAY_MS = 2000;
@@ -96,7 +96,7 @@ async function buildUpdates(services: Services, queuedResults: QueuedResult[]): 
     // The user may have paused, edited or moved the monitor during its check.
     if (!queued || !isCheckedMonitor(monitor) || !isSameJson(monitor.config, queued.monitor.config))
       return [];
-    const allowedNetworks = refreshAllowedNetworks(monitor.allowedNetworks, network);
+    const allowedNetworks = getNetworksAfterResult(monitor, queued.result.outcome, network);
     const update = buildUpdate({ ...monitor, allowedNetworks }, queued.result, context);
     return [{ ...update, previousResultAt: queued.monitor.state.lastKnownAt }];
   });

@@ -1,5 +1,14 @@
+import { getCheckHost } from '@uptime/checks/registry';
 import { getHostScope } from '@uptime/checks/targets/host-scope';
-import type { AllowedNetworks, NetworkState, WifiNetwork } from '@uptime/core/monitors/allowed-networks';
+import {
+  type AllowedNetworks,
+  type NetworkState,
+  type WifiNetwork,
+  refreshAllowedNetworks,
+} from '@uptime/core/monitors/allowed-networks';
+import type { Outcome } from '@uptime/core/monitors/check-result';
+import type { Monitor } from '@uptime/core/monitors/monitor';
+import { isCheckConfig } from '@uptime/core/monitors/monitor-config';
 
 import type { Services } from '../../services/services';
 
@@ -40,4 +49,17 @@ export async function requestDefaultAllowedNetworks(
   host: string | null,
 ): Promise<AllowedNetworks> {
   return getDefaultAllowedNetworks(host, await readNetworkForHosts(services, [host]));
+}
+
+/** A LAN monitor that was imported away from home gets the network on which it is first up. */
+export function getNetworksAfterResult(
+  monitor: Monitor,
+  outcome: Outcome,
+  network: NetworkState,
+): AllowedNetworks {
+  const { allowedNetworks, config, isUnverified } = monitor;
+  const isFirstSuccess = isUnverified && (outcome === 'up' || outcome === 'degraded');
+  return isFirstSuccess && allowedNetworks === null && isCheckConfig(config)
+    ? getDefaultAllowedNetworks(getCheckHost(config), network)
+    : refreshAllowedNetworks(allowedNetworks, network);
 }

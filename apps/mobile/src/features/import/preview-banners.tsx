@@ -51,7 +51,7 @@ export function PreviewSummary({
 export function LocalAddressBanner({ wifi }: { wifi: NetworkState['wifi'] }): ReactNode {
   const message =
     wifi === null
-      ? 'Join their Wi-Fi before you import. Otherwise they look down whenever you are away.'
+      ? 'Each will be checked only from the Wi-Fi network on which it is first up.'
       : `They will be checked only from ${wifi.ssid === null ? 'this Wi-Fi network' : `“${wifi.ssid}”`}.`;
   return <Banner tone="neutral" icon={Wifi} title="Some addresses are local" message={message} />;
 }

@@ -72,6 +72,15 @@ it('restricts only LAN targets to the current Wi-Fi', async () => {
   ]);
 });
 
+it('restricts a LAN target that was imported elsewhere to the Wi-Fi on which it is first up', async () => {
+  const monitor = buildMonitor({ config: buildHttpConfig({ url: 'http://nas.lan/' }), isUnverified: true });
+  await insertRows(services, monitorsTable, [monitor]);
+
+  await storeResult(services, monitor, buildCheckResult());
+
+  expect(await queryMonitors(services.database).fetch()).toMatchObject([{ allowedNetworks: [HOME_WIFI] }]);
+});
+
 it('stores no secret in a monitor', async () => {
   expect(JSON.stringify(await importText(readImportFixture('kuma-backup.json')))).not.toContain('-secret');
 });
