@@ -18,6 +18,8 @@ const NAMESPACE_SCRIPT = `set -e
 mount -t tmpfs none /run
 mount -t tmpfs none /etc/cron.d
 mount -t tmpfs -o mode=1730,gid=$(getent group crontab | cut -d: -f3) none /var/spool/cron/crontabs
+# cron compares this time in whole seconds, so it would miss a crontab that is added in the second of its start.
+touch -d yesterday /var/spool/cron/crontabs
 mount --bind "$1/crontab" /etc/crontab
 mount --bind "$1/pam" /etc/pam.d/cron
 mount --bind "$1/passwd" /etc/passwd
