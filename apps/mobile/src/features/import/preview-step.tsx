@@ -156,12 +156,11 @@ export function PreviewStep({ preview, importAction }: PreviewStepProps): ReactN
                 )}
               </RowCard>
             )}
-            {hasLocalItems && wifi === null && <LocalAddressBanner wifi={null} />}
           </View>
         }
         ListFooterComponent={
           <View style={styles.summary}>
-            {hasLocalItems && wifi !== null && <LocalAddressBanner wifi={wifi} />}
+            {hasLocalItems && <LocalAddressBanner wifi={wifi} />}
             <LeftOutBanner warnings={preview.warnings} />
           </View>
         }

@@ -1,5 +1,5 @@
 import { PlanLimitError } from '@uptime/core/entitlements';
-import { buildGroup, buildHttpConfig, buildMonitor } from '@uptime/dev/builders';
+import { buildCheckResult, buildGroup, buildHttpConfig, buildMonitor } from '@uptime/dev/builders';
 import { HOME_WIFI } from '@uptime/dev/fakes/network-info';
 import { createImportServices, previewImport, readImportFixture } from '@uptime/test/support/import-preview';
 import { insertRows, setPlan } from '@uptime/test/support/seed';
@@ -8,6 +8,7 @@ import type { TestServices } from '@uptime/test/support/test-services';
 
 import { groupsTable, queryGroups } from '../../../database/tables/groups';
 import { monitorsTable, queryMonitors } from '../../../database/tables/monitors';
+import { storeResult } from '../../../engine/checks/check-and-confirm';
 import { importMonitors } from './import-monitors';
 
 const FORTY_ROWS = [
