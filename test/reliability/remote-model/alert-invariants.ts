@@ -6,6 +6,7 @@ import {
   listNames,
   type Message,
   reportsFailure,
+  type Settings,
   type StepRecord,
   type Trace,
 } from './trace';
@@ -32,12 +33,16 @@ function getRecentSteps(trace: Trace, index: number, age: number): Trace {
   return trace.slice(Math.max(0, index - age), index + 1);
 }
 
+function hasClosingEdit(previous: Settings | undefined, { isActive, location, target }: Settings): boolean {
+  return !isActive || previous?.location !== location || previous.target !== target;
+}
+
 /** True when the user or a lapse has closed the monitor's incident in `step`, which needs no recovery. */
 function isIncidentClosed(step: StepRecord, previous: StepRecord | undefined, name: MonitorName): boolean {
-  const { isActive, location, target } = step.monitors[name].settings;
-  const before = previous?.monitors[name].settings;
-  const isRestored = hasCommand(step, 'restore', 'restoreOnNewPhone');
-  return !isActive || isRestored || before?.location !== location || before.target !== target;
+  return (
+    hasCommand(step, 'restore', 'restoreOnNewPhone') ||
+    hasClosingEdit(previous?.monitors[name].settings, step.monitors[name].settings)
+  );
 }
 
 function isVerified(history: Trace, name: MonitorName): boolean {
@@ -67,7 +72,11 @@ function getOutage(history: Trace, name: MonitorName): Trace {
     const isSeenUp = getRecentSteps(history, index, 1).every(
       ({ monitors }) => monitors[name].isObservable && !monitors[name].isDown,
     );
-    const isClosed = isIncidentClosed(step, history[index - 1], name);
+    // The relay's incident survives a move there and back that the relay never learns of.
+    const isClosed = hasClosingEdit(
+      history[index - 1]?.monitors[name].relaySettings,
+      step.monitors[name].relaySettings,
+    );
     return isSeenUp || (isClosed && !hasCommand(step, 'restore', 'restoreOnNewPhone'));
   });
   return history.slice(Math.max(0, startIndex));

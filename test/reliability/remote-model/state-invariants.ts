@@ -29,7 +29,10 @@ export function listFalseGreens(trace: Trace): string[] {
     (facts, steps) =>
       !steps.at(-1)?.isAppClosed &&
       facts.at(-1)?.displayStatus === 'up' &&
-      facts.every(({ isDown, isObservable }) => isDown || !isObservable),
+      // The relay's check can precede the commands of its step.
+      facts.every(
+        ({ isDown, isObservable }, index) => !isObservable || (isDown && facts[index - 1]?.isDown !== false),
+      ),
   );
 }
 
