@@ -1,8 +1,9 @@
+import { MIN_GAP_MS } from '@uptime/core/monitors/outage';
 import { type RawBuilder, sql } from 'kysely';
 
 import { buildRowSet, writeRows } from './bulk-rows';
 import type { CheckKey, CheckRow } from './check-schema';
-import type { Database } from './schema';
+import type { Database, MonitorKey } from './schema';
 
 // A transaction that changes checks first locks their device. Statements without that lock skip locked rows, or
 // change a single one, so they cannot deadlock with it.
@@ -48,6 +49,22 @@ export async function claimCheck(
     RETURNING *
   `.execute(database);
   return rows[0];
+}
+
+/** Returns the serialized keys of those of `keys` that are checks in a gap, as `getGapStartAt` defines it. */
+export async function findOverdueChecks(
+  database: Database,
+  keys: readonly MonitorKey[],
+  now: number,
+): Promise<Set<string>> {
+  if (keys.length === 0) return new Set();
+  const { rows } = await sql<CheckKey>`
+    SELECT device_id, id FROM checks
+    WHERE device_id = ANY(${[...new Set(keys.map(({ deviceId }) => deviceId))]})
+      AND id = ANY(${keys.map(({ monitorId }) => monitorId)})
+      AND expected_at + timeout_ms < ${now - MIN_GAP_MS}
+  `.execute(database);
+  return new Set(rows.map(serializeCheckKey));
 }
 
 /** Extends the lease of `row` for one more request, unless it was revoked. */

@@ -2,6 +2,7 @@ import { FLAP_WINDOW_MS } from '@uptime/core/alerting/flapping';
 import type { MonitorTransition } from '@uptime/core/alerting/incident-transitions';
 
 import { loadAlertPolicies } from '../database/alert-policies';
+import { findOverdueChecks, serializeCheckKey } from '../database/checks';
 import { listContacts } from '../database/contacts';
 import { countDeviceWorkloads } from '../database/due-incidents';
 import { loadRecentIncidents, loadRelatedIncidents } from '../database/incidents';
@@ -13,6 +14,8 @@ import { type IntegrationIds, loadIntegrationIds } from './internal-ids';
 export const MAX_BATCH_ROW_COUNT = 2000;
 /** An alert counts only the dependents that were loaded. The others are suppressed all the same. */
 const MAX_LINKED_INCIDENT_COUNT = 2000;
+
+const OVERDUE_REASON = 'The relay has no recent result';
 
 export type DeviceTransition = MonitorTransition & MonitorKey;
 
@@ -82,6 +85,18 @@ function subtractKeys(keys: readonly MonitorKey[], excludedKeys: readonly Monito
   return [...remainingKeys.values()];
 }
 
+/** A gap is stored only with the result that ends it. Until then, a reminder must not say "still down". */
+function applyOverdueChecks(
+  policyRows: readonly AlertPolicyRow[],
+  overdueKeys: ReadonlySet<string>,
+): AlertPolicyRow[] {
+  return policyRows.map((row) => {
+    const { deviceId, monitorId, policy } = row;
+    if (!overdueKeys.has(serializeCheckKey({ deviceId, id: monitorId }))) return row;
+    return { ...row, policy: { ...policy, unknownReason: policy.unknownReason ?? OVERDUE_REASON } };
+  });
+}
+
 /** Returns a snapshot for each device of `keys`, which must include the monitors of `transitions`. */
 export async function loadSnapshots(
   transaction: Database,
@@ -91,7 +106,10 @@ export async function loadSnapshots(
 ): Promise<DeviceSnapshot[]> {
   const incidents = await loadRelatedIncidents(transaction, keys);
   const failingKeys = listMonitorKeys(incidents);
-  const policyRows = await loadAlertPolicies(transaction, [...keys, ...failingKeys]);
+  const policyRows = applyOverdueChecks(
+    await loadAlertPolicies(transaction, [...keys, ...failingKeys]),
+    await findOverdueChecks(transaction, failingKeys, now),
+  );
 
   const linkedIncidents = await loadLinkedIncidents(transaction, policyRows, MAX_LINKED_INCIDENT_COUNT);
   const dependencyKeys = listDependencyKeys(policyRows);

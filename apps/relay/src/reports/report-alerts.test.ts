@@ -205,6 +205,16 @@ describe('a silent server', () => {
     expect(incidents.find(({ monitorId }) => monitorId === 'Disk')?.state).toBe('open');
   });
 
+  it('makes a reminder say that the monitor cannot be checked, with its heartbeat paused', async () => {
+    const { relay, server, sendReports } = await startReportingRelay([DISK]);
+    await server.uploadChecks([DISK], { isPaused: true });
+    await sendReports(withDisk(99));
+
+    await relay.advanceTime(5 * MINUTE_MS);
+
+    expect(listPushTitles(relay)).toEqual(['Disk is down', 'Disk can’t be checked']);
+  });
+
   it('is not assumed after the relay’s own outage', async () => {
     const { relay, sendReports } = await startReportingRelay([DISK]);
     await sendReports(withDisk(10));
