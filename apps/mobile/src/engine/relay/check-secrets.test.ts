@@ -92,7 +92,7 @@ describe('while the secrets of one check are unreadable', () => {
     expect(await listRelayCheckIds(relay)).toContain('storefront');
   });
 
-  it('it can be paused', async () => {
+  it('can be paused', async () => {
     const { services, target, monitorId, advanceTime } = fixture;
     await setMonitorsPaused(services, [monitorId], true);
     await uploadPendingChanges(services);
@@ -111,7 +111,7 @@ describe('while the secrets of one check are unreadable', () => {
     expect(await querySetting(services.database, UNSENT_CHANGES_SETTING).fetch()).toEqual([]);
   });
 
-  it('it is unknown when the relay has lost it', async () => {
+  it('is unknown when the relay has lost it', async () => {
     const { services, relay, monitorId } = fixture;
     await relay.jobContext.database.deleteFrom('checks').execute();
 

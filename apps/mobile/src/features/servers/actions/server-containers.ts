@@ -5,7 +5,7 @@ import type { SshClient } from '@uptime/ssh/shared/types';
 import { z } from 'zod';
 
 import { defineSetting, putSetting, querySetting } from '../../../database/tables/settings';
-import { runTransaction } from '../../../database/transaction';
+import { commitChanges } from '../../../engine/commit/commit-changes';
 import { getPlan } from '../../../engine/context/plan';
 import type { Services } from '../../../services/services';
 import { runServerChange } from './server-change';
@@ -54,14 +54,14 @@ export function findContainer(
   );
 }
 
-async function recordStop({ database }: Services, client: SshClient, id: string): Promise<void> {
+async function recordStop(services: Services, client: SshClient, id: string): Promise<void> {
   // The stop has succeeded also when this read fails. The exit code then decides the status.
   const result = await listContainers(client).catch(() => null);
   const container = result?.status === 'ok' ? result.containers.find((row) => row.id === id) : undefined;
   const exitedAt = container?.exitedAt ?? null;
   if (exitedAt === null) return;
-  await runTransaction(database, async () => {
-    const otherStops = (await querySetting(database, CONTAINER_STOPS_SETTING).fetch()).filter(
+  await commitChanges(services, async () => {
+    const otherStops = (await querySetting(services.database, CONTAINER_STOPS_SETTING).fetch()).filter(
       (stop) => stop.id !== id,
     );
     return [putSetting(CONTAINER_STOPS_SETTING, [{ id, exitedAt }, ...otherStops].slice(0, MAX_STOP_COUNT))];
