@@ -29,7 +29,7 @@ const MAX_CLAIM_COUNT = 250;
 /** Bounds the sockets and the memory of an instance. One device can take at most a twentieth. */
 const MAX_RUNNING_COUNT = 4000;
 /** The event loop runs between groups of starts, so that neither a latency nor a ping waits for a whole batch. */
-const STARTS_PER_ITERATION = 8;
+const STARTS_PER_ITERATION = 2;
 
 const DISABLED_REPORT = buildUnknownReport(null, 'Not checked', CHECKS_DISABLED_MESSAGE);
 const UNREADABLE_REPORT = buildUnknownReport(

@@ -1,5 +1,3 @@
-import { setMaxListeners } from 'node:events';
-
 import { runCheck } from '@uptime/checks/registry';
 import { createCheckCache } from '@uptime/checks/shared/check-cache';
 import { buildUnknownReport, type CheckReport } from '@uptime/core/monitors/check-result';
@@ -110,13 +108,13 @@ function createLimitedClients(
 export function createTargetProber(dependencies: ProberDependencies): CheckRunner['probeTarget'] {
   const { clock, probeInternet, signal, network } = dependencies;
   const sharedContext = {
-    signal,
     now: () => clock.now(),
     cache: createCheckCache(),
     rdapBootstrapUrl: network.rdapBootstrapUrl,
   };
-  // Each check in flight listens to it.
-  setMaxListeners(0, signal);
+  // Adding a listener to `signal` itself would take linear time in the number of checks in flight.
+  const controllers = new Set<AbortController>();
+  signal.addEventListener('abort', () => controllers.forEach((controller) => controller.abort()));
 
   const openReservation = createResponseBudget();
 
@@ -124,7 +122,16 @@ export function createTargetProber(dependencies: ProberDependencies): CheckRunne
     const { reserveBytes, releaseBytes } = openReservation(deviceId);
     const skipReports: CheckReport[] = [];
     const clients = createLimitedClients(dependencies, reserveBytes, (report) => skipReports.push(report));
-    const report = await runCheck(config, { httpSecrets, ...clients, ...sharedContext });
+    const controller = new AbortController();
+    if (signal.aborted) controller.abort();
+    controllers.add(controller);
+    const report = await runCheck(config, {
+      httpSecrets,
+      signal: controller.signal,
+      ...clients,
+      ...sharedContext,
+    });
+    controllers.delete(controller);
     releaseBytes();
     if (skipReports[0] !== undefined) return skipReports[0];
     return report.outcome !== 'down' || (await probeInternet(MAX_PROBE_AGE_MS)) ? report : OFFLINE_REPORT;
