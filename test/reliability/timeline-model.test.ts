@@ -62,7 +62,7 @@ function buildScenario(actions: Action[], maxMaintenanceSec: number): fc.Arbitra
   });
 }
 
-function simulate({ steps }: Scenario): Simulation {
+function runSimulation({ steps }: Scenario): Simulation {
   const labels: Simulation['labels'] = [];
   const outages: Outage[] = [];
   let nowSec = 0;
@@ -199,7 +199,7 @@ it('sums any range as the simulation does', () =>
 
         expect(
           sumRange(timeline.hours, { startAt: getTime(startSec), endAt: getTime(startSec + lengthSec) }),
-        ).toEqual(countDurations(scenario, simulate(scenario), startSec, startSec + lengthSec));
+        ).toEqual(countDurations(scenario, runSimulation(scenario), startSec, startSec + lengthSec));
       },
     ),
     PROPERTY_OPTIONS,
@@ -208,7 +208,7 @@ it('sums any range as the simulation does', () =>
 it('sums each local day as the simulation does', () =>
   fc.assert(
     fc.asyncProperty(SCENARIO_WITH_CLOCK_CHANGES, async (scenario) => {
-      const simulation = simulate(scenario);
+      const simulation = runSimulation(scenario);
 
       const days = await fetchSimulatedDays(await runScenario(scenario));
 
@@ -222,7 +222,7 @@ it('sums each local day as the simulation does', () =>
 it('accounts for the paused and the unobserved time of each day', () =>
   fc.assert(
     fc.asyncProperty(buildScenario(['toggle_pause'], 0), async (scenario) => {
-      const { labels, nowSec } = simulate(scenario);
+      const { labels, nowSec } = runSimulation(scenario);
 
       const days = await fetchSimulatedDays(await runScenario(scenario));
 
@@ -257,7 +257,7 @@ it('counts no second twice when the clock is set back, in any status', () =>
 it('lists the outages of the simulation in History, during maintenance too', () =>
   fc.assert(
     fc.asyncProperty(buildScenario(['toggle_pause'], 8000), async (scenario) => {
-      const { labels, outages, nowSec } = simulate(scenario);
+      const { labels, outages, nowSec } = runSimulation(scenario);
 
       const { timeline } = await readMonitorPage(await runScenario(scenario));
 
@@ -278,7 +278,7 @@ it('opens one incident for each outage of the simulation, from its first failure
       const { timeline } = await readMonitorPage(await runScenario(scenario));
 
       expect(timeline.incidents.map(getFailedAt).reverse()).toEqual(
-        simulate(scenario).outages.map(({ startSec }) => getTime(startSec)),
+        runSimulation(scenario).outages.map(({ startSec }) => getTime(startSec)),
       );
     }),
     PROPERTY_OPTIONS,

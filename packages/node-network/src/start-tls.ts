@@ -11,7 +11,7 @@ function runStep(
   return new Promise((resolve, reject) => {
     let reply = '';
 
-    function finish(error?: NetworkError): void {
+    function endNegotiation(error?: NetworkError): void {
       socket.off('data', handleData).off('close', handleClose);
       if (error) reject(error);
       else resolve();
@@ -23,13 +23,13 @@ function runStep(
         .split('\n')
         .slice(0, -1)
         .find((line) => !line.startsWith(continuationPrefix));
-      if (lastLine?.startsWith(successPrefix)) finish();
+      if (lastLine?.startsWith(successPrefix)) endNegotiation();
       else if (lastLine !== undefined || reply.length > MAX_REPLY_LENGTH)
-        finish(new NetworkError('starttls_refused'));
+        endNegotiation(new NetworkError('starttls_refused'));
     }
 
     function handleClose(): void {
-      finish(new NetworkError('connection_reset'));
+      endNegotiation(new NetworkError('connection_reset'));
     }
 
     socket.on('data', handleData).on('close', handleClose);

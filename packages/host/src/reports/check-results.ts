@@ -91,8 +91,9 @@ function evaluateHttpResult(config: ScriptCheckConfig, result: ScriptCheckResult
     return buildDownReport(statusText, `${statusText}, expected ${formatExpectedStatuses(expectedStatuses)}`);
   }
   if (config.skipsRedirects && REDIRECT_STATUSES.includes(status)) {
-    const advice = 'A server follows no redirect with credentials, headers or a body. Enter the final URL';
-    return buildUnknownReport(null, 'Redirected', `${statusText}. ${advice}`);
+    const instruction =
+      'A server follows no redirect with credentials, headers or a body. Enter the final URL';
+    return buildUnknownReport(null, 'Redirected', `${statusText}. ${instruction}`);
   }
   if (keyword === 'missing') return buildDownReport('No keyword', 'The keyword is not in the response');
   if (keyword === 'forbidden')

@@ -73,7 +73,7 @@ function LimitBanner({
   remainingCount: number;
   addedCount: number;
 }): ReactNode {
-  const advice =
+  const instruction =
     remainingCount === 0
       ? 'All of them are in use. Delete one first.'
       : `There is room for ${remainingCount} more. Untick ${addedCount - remainingCount}.`;
@@ -82,7 +82,7 @@ function LimitBanner({
       tone="accent"
       icon={Lock}
       title={`The free plan includes ${FREE_LIMITS.monitors} monitors`}
-      message={advice}
+      message={instruction}
       action={{ label: 'See Pro', onPress: () => openPaywall('monitors') }}
     />
   );
