@@ -24,7 +24,7 @@ run_section() (
       command_pid=$!
       wait "$timer_pid" || exit
       printf '\\n${EXIT_MARKER}timeout\\n'
-      kill_tree "$command_pid" 2>/dev/null
+      kill_tree "$command_pid" KILL 2>/dev/null
     } 2>&1 &
   } | while IFS= read -r line; do
     [ -z "$line" ] || printf '%s %s\\n' "$name" "$line"
