@@ -21,7 +21,7 @@ async function selectTwoMonitors(app: Locator): Promise<void> {
 }
 
 async function scrollDown(app: Locator): Promise<void> {
-  await app.getByText('30 days').hover();
+  await app.getByLabel(/^Uptime in 30 days/).hover();
   await app.page().mouse.wheel(0, 3000);
 }
 
