@@ -1,7 +1,6 @@
 import { hasTargetSecrets } from '@uptime/checks/location-support';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { formatNameList } from '@uptime/core/text';
-import type { LucideIcon } from 'lucide-react-native';
 import BellRing from 'lucide-react-native/icons/bell-ring';
 import Eye from 'lucide-react-native/icons/eye';
 import KeyRound from 'lucide-react-native/icons/key-round';
@@ -14,10 +13,8 @@ import { RELAY_CONSENT_SETTING } from '../../engine/context/location-settings';
 import { useAction } from '../../hooks/use-action';
 import { useSetting } from '../../hooks/use-live-query';
 import { useServices } from '../../services/services-context';
-import { RowCard } from '../card';
 import { ConfirmSheet } from '../confirm-sheet';
-import { IconBadge } from '../icon';
-import { ListRow } from '../list-row';
+import { type Fact, FactRows } from '../fact-rows';
 
 /**
  * Calls `onConfirmed` once the user has consented to relay checks, and to share the secrets of the monitors named in
@@ -34,13 +31,7 @@ interface ConsentRequest {
   onConfirmed: () => void;
 }
 
-interface ConsentFact {
-  icon: LucideIcon;
-  title: string;
-  subtitle: string;
-}
-
-const TARGET_FACTS: ConsentFact[] = [
+const TARGET_FACTS: Fact[] = [
   {
     icon: BellRing,
     title: 'Alerts with the app closed',
@@ -58,7 +49,7 @@ const TARGET_FACTS: ConsentFact[] = [
   },
 ];
 
-const SECRET_FACTS: ConsentFact[] = [
+const SECRET_FACTS: Fact[] = [
   {
     icon: Lock,
     title: 'Stored encrypted',
@@ -71,21 +62,6 @@ const SECRET_FACTS: ConsentFact[] = [
     subtitle: 'Moving the monitor elsewhere or deleting it removes them from the relay.',
   },
 ];
-
-function FactRows({ facts }: { facts: readonly ConsentFact[] }): ReactNode {
-  return (
-    <RowCard>
-      {facts.map(({ icon, title, subtitle }) => (
-        <ListRow
-          key={title}
-          title={title}
-          subtitle={subtitle}
-          leading={<IconBadge icon={icon} tone="accent" />}
-        />
-      ))}
-    </RowCard>
-  );
-}
 
 export function useRelayConsent(): { confirmRelayUse: ConfirmRelayUse; consentSheets: ReactNode } {
   const { database } = useServices();

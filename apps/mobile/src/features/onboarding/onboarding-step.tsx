@@ -2,10 +2,8 @@ import type { LucideIcon } from 'lucide-react-native';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { RowCard } from '../../components/card';
 import { EmptyState } from '../../components/empty-state';
-import { IconBadge } from '../../components/icon';
-import { ListRow } from '../../components/list-row';
+import { type Fact, FactRows } from '../../components/fact-rows';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { SCREEN_PADDING } from '../../theme/metrics';
 
@@ -14,7 +12,7 @@ export interface OnboardingContent {
   message: string;
   icon?: LucideIcon;
   illustration?: ReactNode;
-  rows: readonly { icon: LucideIcon; title: string; subtitle: string }[];
+  rows: readonly Fact[];
 }
 
 /** `children` are the buttons, which stay below the scrolling content. */
@@ -30,16 +28,7 @@ export function OnboardingStep({
     <>
       <ScreenScroll>
         <EmptyState {...headerProps}>
-          <RowCard>
-            {rows.map(({ icon, title, subtitle }) => (
-              <ListRow
-                key={title}
-                title={title}
-                subtitle={subtitle}
-                leading={<IconBadge icon={icon} tone="accent" />}
-              />
-            ))}
-          </RowCard>
+          <FactRows facts={rows} />
         </EmptyState>
       </ScreenScroll>
       <View style={styles.footer}>{children}</View>
