@@ -1,6 +1,6 @@
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactNode } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { type Tone, TONE_COLORS } from '../theme/colors';
 import { AppText } from './app-text';
@@ -8,9 +8,6 @@ import { Card } from './card';
 import { Icon } from './icon';
 import { Spinner } from './spinner';
 import { Touchable } from './touchable';
-
-// At the default text size.
-const MIN_TEXT_WIDTH = 190;
 
 export interface BannerProps {
   tone: Tone;
@@ -21,14 +18,13 @@ export interface BannerProps {
   isLoading?: boolean;
 }
 
-/** Says what happened and offers the action that fixes it. The action wraps below the text when space is short. */
+/** Says what happened and offers the action that fixes it. The action is beside the text only if no line wraps. */
 export function Banner({ tone, icon, title, message, action, isLoading }: BannerProps): ReactNode {
-  const { fontScale } = useWindowDimensions();
   return (
     <Card tone={tone} aria-live="polite" style={styles.banner}>
       {isLoading ? <Spinner /> : <Icon icon={icon} color={TONE_COLORS[tone].text} />}
       <View style={styles.content}>
-        <View style={[styles.texts, { flexBasis: MIN_TEXT_WIDTH * fontScale }]}>
+        <View style={styles.texts}>
           <AppText variant="bodyStrong">{title}</AppText>
           {message !== undefined && (
             <AppText variant="caption" color="onSurfaceVariant">
@@ -49,14 +45,14 @@ export function Banner({ tone, icon, title, message, action, isLoading }: Banner
 }
 
 const styles = StyleSheet.create({
-  banner: { flexDirection: 'row', alignItems: 'center', gap: 12, paddingVertical: 12 },
+  banner: { flexDirection: 'row', alignItems: 'flex-start', gap: 12, paddingVertical: 12 },
   content: {
     flex: 1,
     flexDirection: 'row',
     flexWrap: 'wrap',
     alignItems: 'center',
     columnGap: 12,
-    rowGap: 6,
+    rowGap: 8,
   },
   texts: { flexGrow: 1, flexShrink: 1 },
   action: { flexShrink: 1, padding: 13, margin: -13 },

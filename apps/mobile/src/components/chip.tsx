@@ -1,4 +1,5 @@
 import type { LucideIcon } from 'lucide-react-native';
+import Check from 'lucide-react-native/icons/check';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -15,6 +16,8 @@ interface ChipProps {
   icon?: LucideIcon;
   /** Leave it undefined for a chip that is a plain button. */
   isSelected?: boolean;
+  /** A chip with `isSelected` defaults to `radio`. A selected `checkbox` has the accent color and a check mark. */
+  role?: 'button' | 'radio' | 'checkbox';
   /** For a label of up to three letters. */
   isRound?: boolean;
   accessibilityLabel?: string;
@@ -25,14 +28,17 @@ export function Chip({
   onPress,
   icon,
   isSelected,
+  role = isSelected === undefined ? 'button' : 'radio',
   isRound,
   accessibilityLabel,
 }: ChipProps): ReactNode {
   const colors = useColors();
+  const selectedColor = role === 'checkbox' ? colors.primary : colors.onSurface;
+  const leadingIcon = role === 'checkbox' && isSelected && !isRound ? Check : icon;
   return (
     <Touchable
-      role={isSelected === undefined ? 'button' : 'checkbox'}
-      aria-checked={isSelected}
+      role={role}
+      aria-checked={role === 'button' ? undefined : isSelected}
       aria-label={accessibilityLabel}
       onPress={onPress}
       style={styles.target}
@@ -41,10 +47,10 @@ export function Chip({
         style={[
           styles.chip,
           isRound && styles.roundChip,
-          { backgroundColor: isSelected ? colors.onSurface : colors.surfaceVariant },
+          { backgroundColor: isSelected ? selectedColor : colors.surfaceVariant },
         ]}
       >
-        {icon && <Icon icon={icon} color={isSelected ? 'surface' : 'primary'} size={15} />}
+        {leadingIcon && <Icon icon={leadingIcon} color={isSelected ? 'surface' : 'primary'} size={15} />}
         <AppText
           variant="captionStrong"
           color={isSelected ? 'surface' : 'onSurface'}

@@ -33,6 +33,7 @@ interface DetailHeaderProps {
   subtitle: ReactNode;
 }
 
+/** Pass the same `title` to `StackScreen` as `contentTitle`. */
 export function DetailHeader({ title, pill, subtitle }: DetailHeaderProps): ReactNode {
   return (
     <View style={styles.header}>

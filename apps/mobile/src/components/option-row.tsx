@@ -1,9 +1,6 @@
-import Check from 'lucide-react-native/icons/check';
-import Circle from 'lucide-react-native/icons/circle';
-import CircleCheck from 'lucide-react-native/icons/circle-check';
 import type { ReactNode } from 'react';
 
-import { Icon } from './icon';
+import { CheckboxMark, RadioMark } from './choice-marks';
 import { ListRow, type ListRowProps } from './list-row';
 
 interface OptionRowProps extends Pick<ListRowProps, 'title' | 'subtitle' | 'leading' | 'isDisabled'> {
@@ -12,15 +9,11 @@ interface OptionRowProps extends Pick<ListRowProps, 'title' | 'subtitle' | 'lead
 }
 
 export function RadioRow({ isSelected, ...rowProps }: OptionRowProps): ReactNode {
-  const mark = isSelected ? <Icon icon={Check} color="primary" /> : null;
+  const mark = <RadioMark isSelected={isSelected} />;
   return <ListRow {...rowProps} role="radio" aria-checked={isSelected} trailing={mark} />;
 }
 
 export function CheckboxRow({ isSelected, ...rowProps }: OptionRowProps): ReactNode {
-  const mark = isSelected ? (
-    <Icon icon={CircleCheck} color="primary" size={22} />
-  ) : (
-    <Icon icon={Circle} size={22} />
-  );
+  const mark = <CheckboxMark isSelected={isSelected} />;
   return <ListRow {...rowProps} role="checkbox" aria-checked={isSelected} trailing={mark} />;
 }

@@ -34,7 +34,7 @@ export function SegmentedControl<T extends string>({
             onPress={() => onChange(option.value)}
             style={styles.target}
           >
-            <View style={[styles.segment, isSelected && { backgroundColor: colors.surface }]}>
+            <View style={[styles.segment, isSelected && { backgroundColor: colors.surfaceRaised }]}>
               <AppText
                 variant="captionStrong"
                 color={isSelected ? 'onSurface' : 'onSurfaceVariant'}

@@ -1,6 +1,6 @@
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import X from 'lucide-react-native/icons/x';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
@@ -8,12 +8,14 @@ import { useNavigateBack } from '../hooks/navigation';
 import { MIN_TOUCH_SIZE, SCREEN_PADDING } from '../theme/metrics';
 import { HeaderTitle } from './header-title';
 import { IconButton } from './icon-button';
+import { SetIsScrolledContext } from './screen-scroll';
 import { SheetHost } from './sheet-host';
 import { Toast } from './toast';
 
 interface StackScreenProps {
-  /** A detail screen omits it and starts its content with `DetailHeader`. */
   title?: string;
+  /** The title at the top of a detail screen's `ScreenScroll`. It replaces `title` while it is out of view. */
+  contentTitle?: string;
   subtitle?: ReactNode;
   /** Shows a close button in place of the back button. */
   isModal?: boolean;
@@ -28,6 +30,7 @@ interface StackScreenProps {
 /** Has its own `SheetHost`, because a native modal covers the root one. */
 export function StackScreen({
   title,
+  contentTitle,
   subtitle,
   isModal,
   action,
@@ -36,6 +39,8 @@ export function StackScreen({
   children,
 }: StackScreenProps): ReactNode {
   const navigateBack = useNavigateBack();
+  const [isScrolled, setIsScrolled] = useState(false);
+  const barTitle = isScrolled ? (contentTitle ?? title) : title;
   return (
     <SheetHost>
       {background}
@@ -49,12 +54,12 @@ export function StackScreen({
             />
           </View>
           <View style={styles.titles}>
-            {title !== undefined && <HeaderTitle title={title} />}
+            {barTitle !== undefined && <HeaderTitle title={barTitle} />}
             {subtitle}
           </View>
           <View style={[styles.side, styles.action]}>{action}</View>
         </View>
-        {children}
+        <SetIsScrolledContext value={setIsScrolled}>{children}</SetIsScrolledContext>
         {footer !== undefined && <View style={styles.footer}>{footer}</View>}
       </SafeAreaView>
       <Toast />

@@ -36,6 +36,8 @@ const NEXT_FIELD_PROPS: TextInputProps = {
 export interface TextFieldProps extends TextInputProps {
   label: string;
   value: string;
+  /** It shares the value's font, so word it as no value could be: "e.g. nas.lan", "Default: 443" or "Optional". */
+  placeholder?: string;
   kind?: keyof typeof KIND_PROPS;
   hint?: string;
   error?: string;
@@ -80,7 +82,7 @@ export function TextField({
           aria-label={label}
           accessibilityHint={message}
           maxFontSizeMultiplier={MAX_FONT_SCALE}
-          placeholderTextColor={colors.onSurfaceVariant}
+          placeholderTextColor={colors.placeholder}
           cursorColor={colors.primary}
           {...KIND_PROPS[kind]}
           {...(hasNextField && NEXT_FIELD_PROPS)}

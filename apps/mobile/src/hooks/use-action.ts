@@ -25,9 +25,9 @@ export function useAction<Parameters extends unknown[]>(
   function handleError(error: unknown): void {
     if (error instanceof PlanLimitError) return openPaywall(error.reason);
     haptics.playFeedback('error');
-    if (error instanceof UserFacingError) return showToast(error.message);
+    if (error instanceof UserFacingError) return showToast(error.message, 'error');
     crashReporter.reportError(error);
-    showToast('That didn’t work. Please try again.');
+    showToast('That didn’t work. Please try again.', 'error');
   }
 
   function setRunning(value: boolean): void {

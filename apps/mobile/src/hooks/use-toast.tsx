@@ -1,44 +1,56 @@
-import { createContext, type ReactNode, useContext, useEffect, useState } from 'react';
+import { createContext, type ReactNode, useCallback, useContext, useEffect, useState } from 'react';
 import { AccessibilityInfo, Platform } from 'react-native';
 
 const MIN_DURATION_MS = 4000;
 const DURATION_PER_CHARACTER_MS = 60;
 
-type SetMessage = (message: string | null) => void;
+export type ToastKind = 'success' | 'error' | 'info';
 
-const MessageContext = createContext<string | null>(null);
-const SetMessageContext = createContext<SetMessage | null>(null);
+interface ToastContent {
+  message: string;
+  kind: ToastKind;
+}
+
+type ShowToast = (message: string | null, kind?: ToastKind) => void;
+
+const ToastContentContext = createContext<ToastContent | null>(null);
+const ShowToastContext = createContext<ShowToast | null>(null);
 
 /** Holds the message long enough to read. The focused screen draws it, because a native modal covers the root view. */
 export function ToastProvider({ children }: { children: ReactNode }): ReactNode {
-  const [message, setMessage] = useState<string | null>(null);
+  const [content, setContent] = useState<ToastContent | null>(null);
+  const showToast = useCallback<ShowToast>(
+    (message, kind = 'info') => setContent(message === null ? null : { message, kind }),
+    [],
+  );
 
   useEffect(() => {
-    if (message === null) return undefined;
-    const durationMs = Math.max(MIN_DURATION_MS, message.length * DURATION_PER_CHARACTER_MS);
-    const timer = setTimeout(() => setMessage(null), durationMs);
+    if (content === null) return undefined;
+    const durationMs = Math.max(MIN_DURATION_MS, content.message.length * DURATION_PER_CHARACTER_MS);
+    const timer = setTimeout(() => setContent(null), durationMs);
     return () => clearTimeout(timer);
-  }, [message]);
+  }, [content]);
 
   // Android announces the toast as a live region, which iOS lacks.
   useEffect(() => {
-    if (message !== null && Platform.OS === 'ios') AccessibilityInfo.announceForAccessibility(message);
-  }, [message]);
+    if (content !== null && Platform.OS === 'ios')
+      AccessibilityInfo.announceForAccessibility(content.message);
+  }, [content]);
 
   return (
-    <SetMessageContext value={setMessage}>
-      <MessageContext value={message}>{children}</MessageContext>
-    </SetMessageContext>
+    <ShowToastContext value={showToast}>
+      <ToastContentContext value={content}>{children}</ToastContentContext>
+    </ShowToastContext>
   );
 }
 
-export function useToastMessage(): string | null {
-  return useContext(MessageContext);
+export function useToastContent(): ToastContent | null {
+  return useContext(ToastContentContext);
 }
 
-/** Returns a function that shows a short message. Null hides it. */
-export function useToast(): SetMessage {
-  const setMessage = useContext(SetMessageContext);
-  if (setMessage === null) throw new Error('useToast must be called inside ToastProvider');
-  return setMessage;
+/** Returns a function that shows `message`, a whole sentence such as "nginx was restarted." Null hides it. */
+export function useToast(): ShowToast {
+  const showToast = useContext(ShowToastContext);
+  if (showToast === null) throw new Error('useToast must be called inside ToastProvider');
+  return showToast;
 }

@@ -22,8 +22,7 @@ function buildThemes(isDark: boolean): { paperTheme: MD3Theme; navigationTheme: 
         ...PaperDefaultTheme.colors,
         ...colors,
         error: colors.statusDown,
-        inverseSurface: colors.onSurface,
-        inverseOnSurface: colors.surface,
+        inverseSurface: colors.toast,
       },
     },
     navigationTheme: {

@@ -2,9 +2,13 @@ export const lightColors = {
   background: '#F4F5F7',
   surface: '#FFFFFF',
   surfaceVariant: '#ECEEF2',
+  /** Lighter than `surfaceVariant` in both themes. */
+  surfaceRaised: '#FFFFFF',
   outlineVariant: '#E3E6EB',
   onSurface: '#11151C',
   onSurfaceVariant: '#5B6472',
+  /** Just above a contrast of 4.5:1 on `surface`, so not for any other background. */
+  placeholder: '#6E7683',
   primary: '#1F5FE0',
   onPrimary: '#FFFFFF',
   primaryContainer: '#E8EFFD',
@@ -23,6 +27,8 @@ export const lightColors = {
   statusDownOutline: '#F7C4C4',
   statusUnknownFill: '#D9DDE4',
   backdrop: '#11151C66',
+  toast: '#1E222A',
+  onToast: '#F2F4F7',
 };
 
 export type Colors = typeof lightColors;
@@ -32,9 +38,11 @@ export const darkColors: Colors = {
   background: '#0A0C10',
   surface: '#14171D',
   surfaceVariant: '#1E222A',
+  surfaceRaised: '#3B4250',
   outlineVariant: '#262B34',
   onSurface: '#F2F4F7',
   onSurfaceVariant: '#9AA3B2',
+  placeholder: '#7A8392',
   primary: '#7AA7FF',
   onPrimary: '#0A0C10',
   primaryContainer: '#1B2538',
@@ -53,6 +61,8 @@ export const darkColors: Colors = {
   statusDownOutline: '#633136',
   statusUnknownFill: '#343A46',
   backdrop: '#000000A6',
+  toast: '#3B4250',
+  onToast: '#F2F4F7',
 };
 
 /** Green, amber and red mean status only. `accent` is for controls and hints. */

@@ -5,18 +5,17 @@ import {
   RELAY_LOCATION,
 } from '@uptime/core/monitors/check-location';
 import type { LucideIcon } from 'lucide-react-native';
-import Circle from 'lucide-react-native/icons/circle';
-import CircleCheck from 'lucide-react-native/icons/circle-check';
 import Cloud from 'lucide-react-native/icons/cloud';
+import Server from 'lucide-react-native/icons/server';
 import Smartphone from 'lucide-react-native/icons/smartphone';
 import type { ReactNode } from 'react';
 
 import { RELAY_CAPABILITIES_SETTING } from '../../engine/context/relay-status';
 import { useSetting } from '../../hooks/use-live-query';
-import { Icon, IconBadge } from '../icon';
-import { ListRow } from '../list-row';
-import Server from 'lucide-react-native/icons/server';
 import { useWatchedServers } from '../../hooks/use-watched-servers';
+import { RadioMark } from '../choice-marks';
+import { IconBadge } from '../icon';
+import { ListRow } from '../list-row';
 
 export interface LocationOption {
   location: CheckLocation;
@@ -89,9 +88,7 @@ export function LocationRow({ option, isSelected, problem, onPress }: LocationRo
       titleColor={problem === null ? undefined : 'onSurfaceVariant'}
       subtitle={problem ?? option.subtitle}
       leading={<IconBadge icon={option.icon} tone={isSelected ? 'accent' : 'neutral'} />}
-      trailing={
-        <Icon icon={isSelected ? CircleCheck : Circle} color={isSelected ? 'primary' : undefined} size={22} />
-      }
+      trailing={problem === null || isSelected ? <RadioMark isSelected={isSelected} /> : null}
       aria-disabled={problem !== null}
       // `isDisabled` would dim the reason too.
       onPress={problem === null ? onPress : undefined}

@@ -79,6 +79,7 @@ function WeeklyRows(): ReactNode {
             key={weekday}
             label={label}
             isRound
+            role="checkbox"
             isSelected={field.value.includes(weekday)}
             onPress={() => field.onChange(toggleItem(field.value, weekday))}
           />

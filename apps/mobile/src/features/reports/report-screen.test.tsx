@@ -26,7 +26,7 @@ it('offers no month before the first monitor', () => {
 });
 
 it('limits the figures to the chosen group', async () => {
-  await fireEventAsync.press(screen.getByRole('checkbox', { name: 'Home lab' }));
+  await fireEventAsync.press(screen.getByRole('radio', { name: 'Home lab' }));
 
   expect(await screen.findByLabelText('Incidents: 0')).toBeVisible();
 });

@@ -1,6 +1,6 @@
 import type { AlertData } from '@uptime/core/alerting/alert';
 import { useFonts } from 'expo-font';
-import { router, Stack } from 'expo-router';
+import { router, Stack, useIsFocused } from 'expo-router';
 import * as SplashScreen from 'expo-splash-screen';
 import * as SystemUI from 'expo-system-ui';
 import { type ReactNode, useEffect } from 'react';
@@ -8,6 +8,7 @@ import { Appearance as NativeAppearance, useColorScheme } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 
+import { DoubleTapGuard } from '../../components/double-tap-guard';
 import { startForegroundScheduler } from '../../engine/cycle/foreground-scheduler';
 import { awaitAndReportErrors } from '../../engine/delivery/app-failures';
 import { verifyPlan } from '../../engine/plan/verify-plan';
@@ -50,6 +51,16 @@ function openAlert(data: AlertData): void {
   else router.navigate(path ?? '/');
 }
 
+/** Each screen has its own guard, because a native modal covers the root view. */
+function GuardedScreen({ children }: { children: ReactNode }): ReactNode {
+  return (
+    <>
+      {children}
+      <DoubleTapGuard contentKey={useIsFocused()} blocksOnMount />
+    </>
+  );
+}
+
 export function RootStack(): ReactNode {
   const { notifications } = useServices();
 
@@ -57,6 +68,7 @@ export function RootStack(): ReactNode {
 
   return (
     <Stack
+      screenLayout={({ children }) => <GuardedScreen>{children}</GuardedScreen>}
       screenOptions={({ route }) => ({
         headerShown: false,
         orientation: 'portrait',

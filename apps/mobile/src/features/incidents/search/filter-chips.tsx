@@ -56,6 +56,7 @@ function SelectChip<T>({ title, options, value, onChange }: SelectChipProps<T>):
       <Chip
         label={selectedLabel ?? title}
         accessibilityLabel={`${title}: ${selectedLabel ?? 'any'}`}
+        role="button"
         icon={ChevronDown}
         isSelected={value !== null}
         onPress={openSheet}
@@ -121,6 +122,7 @@ export function FilterChips({ filter, sources, onChange }: FilterChipsProps): Re
         onChange={(dayCount) => onChange({ dayCount })}
       />
       <Chip
+        role="checkbox"
         label="Critical"
         isSelected={isCriticalOnly}
         onPress={() => onChange({ isCriticalOnly: !isCriticalOnly })}
@@ -140,6 +142,7 @@ export function FilterChips({ filter, sources, onChange }: FilterChipsProps): Re
         onChange={(monitorId) => onChange({ monitorId })}
       />
       <Chip
+        role="checkbox"
         label="With notes"
         isSelected={hasNotesOnly}
         onPress={() => onChange({ hasNotesOnly: !hasNotesOnly })}
