@@ -3,9 +3,9 @@ import { relayIntegrationSchema } from '@uptime/core/relay/integration-protocol'
 import { connectionStateSchema, INITIAL_CONNECTION_STATE } from '@uptime/providers/connection-state';
 import { z } from 'zod';
 
-import type { LiveQuery } from '../../database/live-query';
+import { type LiveQuery, mapQuery, queryRowsById } from '../../database/live-query';
 import type { AppDatabase } from '../../database/table';
-import { defineSetting, querySetting, type Setting } from '../../database/tables/settings';
+import { defineSetting, querySetting, type Setting, settingsTable } from '../../database/tables/settings';
 
 /** This phone's progress with one integration. It is not configuration, so it stays out of the row. */
 const syncStateSchema = z.object({
@@ -20,6 +20,8 @@ const syncStateSchema = z.object({
   relay: relayIntegrationSchema
     .pick({ state: true, detail: true, lastWebhookAt: true, undeliveredAt: true })
     .nullable(),
+  /** True while the relay has the integration without its webhook, because another device owns the token. */
+  hasWebhookConflict: z.boolean().optional(),
 });
 export type SyncState = z.infer<typeof syncStateSchema>;
 
@@ -36,4 +38,21 @@ export function getSyncStateSetting(integrationId: string): Setting<SyncState> {
 
 export function querySyncState(database: AppDatabase, integrationId: string): LiveQuery<SyncState> {
   return querySetting(database, getSyncStateSetting(integrationId));
+}
+
+/** Returns the state of each of `integrationIds`, by id. */
+export function querySyncStates(
+  database: AppDatabase,
+  integrationIds: readonly string[],
+): LiveQuery<ReadonlyMap<string, SyncState>> {
+  const keys = integrationIds.map((id) => getSyncStateSetting(id).key);
+  return mapQuery(queryRowsById(database, settingsTable, keys), (rows) => {
+    const valuesByKey = new Map(rows.map(({ id, value }) => [id, value]));
+    return new Map(
+      integrationIds.map((id) => {
+        const { key, schema } = getSyncStateSetting(id);
+        return [id, schema.parse(valuesByKey.get(key))];
+      }),
+    );
+  });
 }

@@ -8,7 +8,7 @@ import { ProviderError } from '@uptime/providers/shared/provider-error';
 
 import type { Services } from '../../services/services';
 import { getProviderUrl } from '../integrations/provider-address';
-import type { ProviderCredentials } from '../secrets/provider-credentials';
+import { getUnmaskedBaseUrl, type ProviderCredentials } from '../secrets/provider-credentials';
 
 const PROBE_TIMEOUT_MS = 5 * SECOND_MS;
 
@@ -52,7 +52,7 @@ export async function pollIntegration(
     if (error !== null) return { isSuccess: false, error, nextRequestAt: 0 };
   }
 
-  const connection = { ...credentials, baseUrl: target.baseUrl };
+  const connection = { ...credentials, baseUrl: getUnmaskedBaseUrl(target, credentials) };
   const result = await pollProvider(target.provider, connection, {
     httpClient,
     getTime,

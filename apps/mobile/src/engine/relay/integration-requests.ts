@@ -19,7 +19,7 @@ import type { Services } from '../../services/services';
 import { loadAlertPolicies, loadIntegrationPolicy } from '../context/alert-policies';
 import { convertToObservedMonitor, fetchExternalMonitors } from '../integrations/external-monitors';
 import { querySyncState } from '../integrations/sync-state';
-import { readCredentials } from '../secrets/provider-credentials';
+import { getUnmaskedBaseUrl, readCredentials } from '../secrets/provider-credentials';
 import { readSecret } from '../secrets/secrets';
 import { sendRelayRequest } from './relay-client';
 import type { RelayItem } from './relay-settings';
@@ -33,7 +33,7 @@ async function loadSharedConnection(services: Services, integration: Integration
   const credentials = integration.isKeyShared ? await readCredentials(services, integration.id) : null;
   if (credentials === null) return {};
   return {
-    baseUrl: integration.baseUrl ?? undefined,
+    baseUrl: getUnmaskedBaseUrl(integration, credentials) ?? undefined,
     apiKey: credentials.apiKey ?? undefined,
     username: credentials.username ?? undefined,
     pinnedFingerprint: integration.pinnedFingerprint ?? undefined,

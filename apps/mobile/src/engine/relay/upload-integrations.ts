@@ -1,10 +1,12 @@
 import { isActiveOnRelay } from '@uptime/core/monitors/evaluator';
 import type { Integration } from '@uptime/core/monitors/integration';
+import type { PutIntegrationRequest } from '@uptime/core/relay/integration-protocol';
 
-import { queryIntegrations } from '../../database/tables/integrations';
+import { queryIntegration, queryIntegrations } from '../../database/tables/integrations';
 import { putSetting, querySetting } from '../../database/tables/settings';
-import { applyChanges } from '../../database/transaction';
+import { applyChanges, runTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
+import { getSyncStateSetting, querySyncState } from '../integrations/sync-state';
 import { completeHandover, prepareHandover } from './incident-handover';
 import {
   buildIntegrationItem,
@@ -43,6 +45,30 @@ async function storeAcceptedItem(
   await applyChanges(database, [putSetting(ACCEPTED_INTEGRATIONS_SETTING, items)]);
 }
 
+/** Returns true when another device owns `body.webhookToken`. The relay then gets the rest, and alerts from polls. */
+async function sendConfig(services: Services, path: string, body: PutIntegrationRequest): Promise<boolean> {
+  try {
+    await sendRelayCommand(services, { method: 'PUT', path, body });
+    return false;
+  } catch (error) {
+    if (!isRelayFailure(error, 'rejected') || error.code !== 'webhook_token_conflict') throw error;
+    await sendRelayCommand(services, { method: 'PUT', path, body: { ...body, webhookToken: undefined } });
+    return true;
+  }
+}
+
+function storeWebhookConflict(
+  { database }: Services,
+  integrationId: string,
+  hasWebhookConflict: boolean,
+): Promise<void> {
+  return runTransaction(database, async () => {
+    if ((await queryIntegration(database, integrationId).fetch()) === null) return [];
+    const syncState = await querySyncState(database, integrationId).fetch();
+    return [putSetting(getSyncStateSetting(integrationId), { ...syncState, hasWebhookConflict })];
+  });
+}
+
 /** Returns true when the relay has taken over incidents that the phone opened. */
 async function uploadConfig(services: Services, integration: Integration): Promise<boolean> {
   const path = getIntegrationPath(integration.id);
@@ -52,7 +78,7 @@ async function uploadConfig(services: Services, integration: Integration): Promi
   const body = { ...config, handover };
   const desiredState = { ...body, handover: handover?.incidents };
   const isAccepted = await sendIfChanged(services, path, desiredState, async () => {
-    await sendRelayCommand(services, { method: 'PUT', path, body });
+    await storeWebhookConflict(services, integration.id, await sendConfig(services, path, body));
     await storeAcceptedItem(
       services,
       integration.id,

@@ -1,4 +1,5 @@
 import type { Integration } from '@uptime/core/monitors/integration';
+import { maskUrlSecrets } from '@uptime/core/url-secrets';
 import { z } from 'zod';
 
 import { queryIntegration } from '../../database/tables/integrations';
@@ -6,8 +7,26 @@ import { runReadTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { readSecret, type SecretEntry } from './secrets';
 
-const credentialsSchema = z.object({ apiKey: z.string().nullable(), username: z.string().nullable() });
+const credentialsSchema = z.object({
+  apiKey: z.string().nullable(),
+  username: z.string().nullable(),
+  /** Present when the address contains a token, which the integration's row masks. */
+  baseUrl: z.string().nullable().optional(),
+});
 export type ProviderCredentials = z.infer<typeof credentialsSchema>;
+
+/** Returns the `baseUrl` of an integration's row. */
+export function maskBaseUrl(baseUrl: string | null): string | null {
+  return baseUrl && maskUrlSecrets(baseUrl);
+}
+
+/** Returns the `baseUrl` to which requests go. */
+export function getUnmaskedBaseUrl(
+  integration: Pick<Integration, 'baseUrl'>,
+  credentials: ProviderCredentials | null,
+): string | null {
+  return credentials?.baseUrl ?? integration.baseUrl;
+}
 
 /** Returns null when the keychain has no entry. A provider that needs no credentials has an entry too. */
 export async function readCredentials(
@@ -31,7 +50,8 @@ export function readConnection(
 
 export function buildCredentialsEntry(
   integrationId: string,
-  { apiKey, username }: ProviderCredentials,
+  { apiKey, username, baseUrl = null }: ProviderCredentials,
 ): SecretEntry {
-  return { kind: 'providerCredentials', ownerId: integrationId, value: JSON.stringify({ apiKey, username }) };
+  const credentials = maskBaseUrl(baseUrl) === baseUrl ? { apiKey, username } : { apiKey, username, baseUrl };
+  return { kind: 'providerCredentials', ownerId: integrationId, value: JSON.stringify(credentials) };
 }

@@ -10,6 +10,7 @@ import {
   maskOpenIncidents,
   maskResolvedIncidents,
 } from '../../database/queries/mask-history';
+import { integrationsTable, queryIntegration, queryIntegrations } from '../../database/tables/integrations';
 import { monitorsTable, queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
 import { URL_MIGRATION_SETTING } from '../../database/tables/secrets';
 import { putSetting, querySetting, settingsTable } from '../../database/tables/settings';
@@ -18,6 +19,7 @@ import { yieldToEventLoop } from '../../database/yield-to-event-loop';
 import type { Services } from '../../services/services';
 import { runCoalesced } from '../runtime/concurrency';
 import { extractUrlSecret } from './http-secrets';
+import { buildCredentialsEntry, maskBaseUrl, readCredentials } from './provider-credentials';
 import { commitWithSecrets, type SecretEntry } from './secrets';
 
 /** A plain export of version 1 holds this in place of each query value. */
@@ -97,11 +99,27 @@ export function migrateMonitorUrls(services: Services): Promise<void> {
   });
 }
 
-/** Runs `migrateMonitorUrls` and then masks the history, whose duration grows with the row count. */
+/** Moves the addresses with a token, which version 1 and its backups hold in the row, to the keychain. */
+async function migrateIntegrationUrls(services: Services): Promise<void> {
+  const { database } = services;
+  for (const { id, baseUrl } of await queryIntegrations(database).fetch()) {
+    const credentials = maskBaseUrl(baseUrl) === baseUrl ? null : await readCredentials(services, id);
+    if (credentials === null) continue;
+    await commitWithSecrets(services, [buildCredentialsEntry(id, { ...credentials, baseUrl })], async () => {
+      // An edit during the keychain write has stored its own address and credentials.
+      const row = await queryIntegration(database, id).fetch();
+      if (row?.baseUrl !== baseUrl) return null;
+      return [putRow(integrationsTable, { ...row, baseUrl: maskBaseUrl(baseUrl) })];
+    });
+  }
+}
+
+/** Moves the URLs of monitors and integrations, and then masks the history, whose duration grows with the row count. */
 export function migrateUrlSecrets(services: Services): Promise<void> {
   const { database } = services;
   return runCoalesced(services, 'migrateUrlSecrets', async () => {
     await migrateMonitorUrls(services);
+    await migrateIntegrationUrls(services);
     if ((await querySetting(database, URL_MIGRATION_SETTING).fetch()) !== 'history') return;
     await enableSecureDelete(database);
     await maskResolvedIncidents(database);

@@ -15,7 +15,7 @@ import { z } from 'zod';
 
 import { queryProfiles } from '../../../database/tables/profiles';
 import { requestDefaultAllowedNetworks } from '../../../engine/checks/default-networks';
-import type { ProviderCredentials } from '../../../engine/secrets/provider-credentials';
+import { getUnmaskedBaseUrl, type ProviderCredentials } from '../../../engine/secrets/provider-credentials';
 import type { Services } from '../../../services/services';
 import type { IntegrationDraft } from './save-integration';
 
@@ -94,7 +94,7 @@ export function buildEditFormValues(
     ...alertSettingsSchema.parse(integration),
     provider,
     name,
-    baseUrl: baseUrl ?? '',
+    baseUrl: getUnmaskedBaseUrl(integration, credentials) ?? '',
     username: credentials?.username ?? '',
     apiKey: credentials?.apiKey ?? '',
     pin: isPinned ? { host: getUrlEndpoint(baseUrl).host, fingerprint: pinnedFingerprint } : null,

@@ -221,9 +221,9 @@ describe('removeIntegration', () => {
   });
 
   it('unlocks the integration that now fits the free plan', async () => {
-    const { services, integrationId, draft } = await connectTestProvider(createTestServices());
+    const { services, integrationId, providers } = await connectTestProvider(createTestServices());
     await setPlan(services, 'pro');
-    await createIntegration(services, { ...draft, isCritical: false });
+    await connectTestProvider(services, { provider: 'gatus', isCritical: false }, providers);
     await setPlan(services, 'free');
     await enforcePlanLimits(services);
 

@@ -3,7 +3,6 @@ import { isNetworkAllowed } from '@uptime/core/monitors/allowed-networks';
 import type { Group } from '@uptime/core/monitors/group';
 import { type Integration, integrationSchema } from '@uptime/core/monitors/integration';
 import { alertDampingShape } from '@uptime/core/monitors/monitor';
-import type { RemoteMonitor } from '@uptime/core/relay/integration-protocol';
 import { UserFacingError } from '@uptime/core/user-error';
 import type { PollResult } from '@uptime/providers/poll';
 import { z } from 'zod';
@@ -15,7 +14,6 @@ import { commitChanges } from '../../../engine/commit/commit-changes';
 import { getPlan } from '../../../engine/context/plan';
 import { buildNewGroup } from '../../../engine/edits/edit-groups';
 import { assertValidDependencies } from '../../../engine/edits/validate-dependencies';
-import { fetchExternalMonitors } from '../../../engine/integrations/external-monitors';
 import { fetchIntegration } from '../../../engine/integrations/integration-snapshot';
 import { canRelayReach, getProviderOrigin } from '../../../engine/integrations/provider-address';
 import { pollIntegration } from '../../../engine/polling/poll-integration';
@@ -23,10 +21,12 @@ import { commitPollResult } from '../../../engine/polling/store-sync';
 import { createId } from '../../../engine/runtime/random-ids';
 import {
   buildCredentialsEntry,
+  maskBaseUrl,
   type ProviderCredentials,
   readConnection,
 } from '../../../engine/secrets/provider-credentials';
 import type { Services } from '../../../services/services';
+import { assertNoIdCollision, assertNotConnected } from './account-identity';
 import { setKeyShared } from './real-time';
 import { updateIntegration } from './update-integration';
 
@@ -44,8 +44,9 @@ const editableFieldsSchema = integrationSchema.pick({
   flapDampingEnabled: true,
 });
 
-// A default would overwrite the stored value of a field that the edit omits.
+// A default would overwrite the stored value of a field that the edit omits. `baseUrl` is stored only after a test.
 const changedFieldsSchema = editableFieldsSchema
+  .omit({ baseUrl: true })
   .extend({
     alertDelaySec: alertDampingShape.alertDelaySec.unwrap(),
     flapDampingEnabled: alertDampingShape.flapDampingEnabled.unwrap(),
@@ -69,39 +70,22 @@ export class UnconfirmedOriginError extends Error {
   }
 }
 
+/** The connection was not tested, because the phone is offline or on a network outside `allowedNetworks`. */
+export class WrongNetworkError extends UserFacingError {}
+
 /** Rejects with a `UserFacingError`, which is a `ProviderError` after a request. */
 async function testConnection(
   services: Services,
   draft: IntegrationDraft,
 ): Promise<Extract<PollResult, { isSuccess: true }>> {
   const network = await services.networkInfo.getNetworkState();
-  if (!network.isConnected) throw new UserFacingError('This phone is offline.');
+  if (!network.isConnected) throw new WrongNetworkError('This phone is offline.');
   if (!isNetworkAllowed(draft.allowedNetworks, network)) {
-    throw new UserFacingError('This phone is not on a network listed under “Check from”.');
+    throw new WrongNetworkError('This phone is not on a network listed under “Check from”.');
   }
   const result = await pollIntegration(services, draft, draft);
   if (!result.isSuccess) throw result.error;
   return result;
-}
-
-/** Every Uptime Kuma server numbers its monitors from 1, so another server's would inherit the stored histories. */
-async function assertNoIdCollision(
-  { database }: Services,
-  integrationId: string,
-  listedMonitors: readonly RemoteMonitor[],
-): Promise<void> {
-  const listedById = new Map(listedMonitors.map((monitor) => [monitor.remoteId, monitor]));
-  const storedMonitors = await fetchExternalMonitors(database, integrationId);
-  const hasSharedId = storedMonitors.some(({ config }) => listedById.has(config.remoteId));
-  const hasSharedMonitor = storedMonitors.some(({ name, config }) => {
-    const listed = listedById.get(config.remoteId);
-    return listed?.name === name || (config.target !== null && listed?.target === config.target);
-  });
-  if (hasSharedId && !hasSharedMonitor) {
-    throw new UserFacingError(
-      'This is another server, with other monitors. Connect it as a new integration, so that the histories stay separate.',
-    );
-  }
 }
 
 async function assertCanAddIntegration(services: Services): Promise<void> {
@@ -115,6 +99,7 @@ export async function createIntegration(services: Services, draft: IntegrationDr
   const integration: Integration = {
     ...editableFieldsSchema.parse(draft),
     id: createId(),
+    baseUrl: maskBaseUrl(draft.baseUrl),
     isKeyShared: false,
     hasWebhook: false,
     serverId: null,
@@ -126,6 +111,7 @@ export async function createIntegration(services: Services, draft: IntegrationDr
   };
   await assertCanAddIntegration(services);
   const result = await testConnection(services, draft);
+  await assertNotConnected(services, integration.id, draft, result.listing.monitors);
   await commitChanges(services, async () => {
     // Another integration may have been saved during the test.
     await assertCanAddIntegration(services);
@@ -165,11 +151,12 @@ export async function editIntegration(
     throw new UnconfirmedOriginError(origin);
 
   const result = await testConnection(services, draft);
+  await assertNotConnected(services, integrationId, draft, result.listing.monitors);
   await assertNoIdCollision(services, integrationId, result.listing.monitors);
   if (stored.isKeyShared && !canRelayReach(draft)) await setKeyShared(services, integrationId, false);
   // The key is stored with the address at which it has worked.
-  const { baseUrl, pinnedFingerprint } = draft;
+  const address = { baseUrl: maskBaseUrl(draft.baseUrl), pinnedFingerprint: draft.pinnedFingerprint };
   const secrets = [buildCredentialsEntry(integrationId, draft)];
-  await updateIntegration(services, integrationId, { ...fields, baseUrl, pinnedFingerprint }, secrets);
+  await updateIntegration(services, integrationId, { ...fields, ...address }, secrets);
   await commitPollResult(services, await fetchIntegration(services, integrationId), result);
 }

@@ -8,7 +8,7 @@ import { groupsTable, queryGroup } from '../../../database/tables/groups';
 import { integrationsTable } from '../../../database/tables/integrations';
 import { monitorsTable } from '../../../database/tables/monitors';
 import { queryServer } from '../../../database/tables/servers';
-import { settingsTable } from '../../../database/tables/settings';
+import { putSetting, settingsTable } from '../../../database/tables/settings';
 import { deleteRow, putRow } from '../../../database/transaction';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { deleteMonitors } from '../../../engine/edits/delete-monitors';
@@ -24,7 +24,7 @@ import {
   getStoredListing,
   loadIntegrationSnapshot,
 } from '../../../engine/integrations/integration-snapshot';
-import { getSyncStateSetting } from '../../../engine/integrations/sync-state';
+import { getSyncStateSetting, type SyncState } from '../../../engine/integrations/sync-state';
 import type { AppChange } from '../../../engine/monitors/store-changes';
 import { enforcePlanLimits } from '../../../engine/plan/item-locks';
 import { buildTakeoverChanges } from '../../../engine/relay/incident-handover';
@@ -35,10 +35,31 @@ import type { Services } from '../../../services/services';
 /** The integration's group stores `dependsOnMonitorId`. */
 type IntegrationFields = Partial<Integration & Pick<Group, 'dependsOnMonitorId'>>;
 
+/** Drops what the relay has reported about a key or a webhook URL that `secrets` replace, or that is no longer shared. */
+function clearOutdatedReport(
+  syncState: SyncState,
+  { isKeyShared }: Integration,
+  secrets: readonly SecretEntry[],
+): SyncState {
+  const { relay } = syncState;
+  const isKeyOutdated = !isKeyShared || secrets.some(({ kind }) => kind === 'providerCredentials');
+  const isUrlOutdated = secrets.some(({ kind }) => kind === 'webhookToken');
+  return {
+    ...syncState,
+    hasWebhookConflict: syncState.hasWebhookConflict === true && !isUrlOutdated,
+    relay: relay && {
+      ...relay,
+      ...(isKeyOutdated && { state: 'ok', detail: '' }),
+      ...(isUrlOutdated && { lastWebhookAt: null }),
+    },
+  };
+}
+
 async function buildFieldChanges(
   services: Services,
   integrationId: string,
   { dependsOnMonitorId, ...fields }: IntegrationFields,
+  secrets: readonly SecretEntry[],
 ): Promise<AppChange[]> {
   const snapshot = await loadIntegrationSnapshot(services, await fetchIntegration(services, integrationId));
   const integration = { ...snapshot.integration, ...fields };
@@ -54,6 +75,10 @@ async function buildFieldChanges(
       putRow(monitorsTable, applyIntegrationSettings(monitor, integration)),
     ),
     putRow(integrationsTable, integration),
+    putSetting(
+      getSyncStateSetting(integrationId),
+      clearOutdatedReport(snapshot.syncState, integration, secrets),
+    ),
     ...groups.map((row) => putRow(groupsTable, row)),
     ...(isTakeover ? await buildTakeoverChanges(services, snapshot) : []),
   ];
@@ -66,7 +91,7 @@ export async function updateIntegration(
   fields: IntegrationFields,
   secrets: readonly SecretEntry[] = [],
 ): Promise<void> {
-  await commitChanges(services, () => buildFieldChanges(services, integrationId, fields), secrets);
+  await commitChanges(services, () => buildFieldChanges(services, integrationId, fields, secrets), secrets);
 }
 
 /** Closes their incidents. Skips a monitor that has been listed again. */
