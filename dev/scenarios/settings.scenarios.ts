@@ -6,7 +6,7 @@ import { RELAY_STATUS_SETTING } from '@uptime/mobile/src/engine/context/relay-st
 import { BACKGROUND_RUN_TIMES_SETTING } from '@uptime/mobile/src/engine/cycle/monitoring-cycle';
 import { verifyPlan } from '@uptime/mobile/src/engine/plan/verify-plan';
 import { LAST_PUSH_RECEIVED_AT_SETTING } from '@uptime/mobile/src/engine/relay/relay-settings';
-import { shareBackup, shareJsonExport } from '@uptime/mobile/src/features/backup/actions/share-data';
+import { shareJsonExport } from '@uptime/mobile/src/features/backup/actions/share-data';
 import { APP_LOCK_SETTING } from '@uptime/mobile/src/features/settings/actions/app-lock';
 
 import { START_AT } from '../builders';
@@ -82,25 +82,8 @@ export const scenarios: Record<string, Scenario> = {
   'settings-store-unavailable': async ({ purchases }) => void (purchases.isStoreAvailable = false),
   'settings-purchase-pending': async ({ purchases }) => void (purchases.purchaseOutcome = 'pending'),
   'settings-purchase-failed': async ({ purchases }) => void (purchases.purchaseOutcome = 'failed'),
-  'settings-backup-file': async (services) => {
-    connectPickerToShareSheet(services);
-    await seedFullInstall(services);
-    await shareBackup(services, { kind: 'typed', text: 'correct horse battery' });
-  },
   'settings-export-file': async (services) => {
     await seedLapsedPlan(services);
     await shareJsonExport(services);
-  },
-  'settings-slow-file': async ({ files }) => {
-    // Only the first chunk arrives.
-    files.pickFile = async () => ({
-      name: 'export.json',
-      sizeBytes: 160_000,
-      readBytes: (range) =>
-        range?.offset === 0 ? Promise.resolve(new Uint8Array(range.length)) : new Promise(() => {}),
-    });
-  },
-  'settings-unknown-file': async ({ files }) => {
-    files.fileToPick = { name: 'photo.jpg', content: Uint8Array.of(255, 216) };
   },
 };

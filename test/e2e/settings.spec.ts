@@ -36,6 +36,7 @@ test('a backup brings the monitors back after deleting all data', async ({ page,
   await app.getByLabel('Passphrase', { exact: true }).fill(PASSPHRASE);
   await app.getByLabel('Repeat passphrase').fill(PASSPHRASE);
   await app.getByRole('button', { name: 'Create backup' }).click();
+  await app.getByRole('button', { name: 'Yes, it’s saved' }).click();
   await expect(app.getByLabel('Repeat passphrase')).toBeEmpty();
   await app.getByRole('button', { name: 'Back', exact: true }).click();
   await app.getByRole('button', { name: 'Delete all data' }).click();
@@ -58,6 +59,7 @@ test('the generated passphrase opens its backup', async ({ page, app }) => {
   const passphrase = await app.getByText(/^(\w{4}-){5}\w{4}$/).innerText();
   await app.getByLabel('Your saved copy').fill(passphrase);
   await app.getByRole('button', { name: 'Create backup' }).click();
+  await app.getByRole('button', { name: 'Yes, it’s saved' }).click();
   await expect(app.getByLabel('Your saved copy')).toBeEmpty();
   await app.getByRole('button', { name: 'Back', exact: true }).click();
 

@@ -1,3 +1,6 @@
+import { readFileSync } from 'node:fs';
+import path from 'node:path';
+
 import { TABLES } from '@uptime/mobile/src/database/setup/schema';
 import type { Row } from '@uptime/mobile/src/database/table';
 import type { TransferOutcome } from '@uptime/mobile/src/engine/relay/device-transfer';
@@ -17,6 +20,12 @@ import {
 import type { TestServices } from './test-services';
 
 export const PASSPHRASE: Passphrase = { kind: 'generated', text: '7K2M-QX90-1BTD-4HZR-W8NC-5FGV' };
+
+const FIXTURES_DIRECTORY = path.join(__dirname, '../../apps/mobile/src/features/backup/actions/fixtures');
+
+export function readBackupFixture(fileName: string): Uint8Array {
+  return new Uint8Array(readFileSync(path.join(FIXTURES_DIRECTORY, fileName)));
+}
 
 function getSharedContent({ files }: TestServices): Uint8Array {
   const file = files.sharedFiles.at(-1);

@@ -7,14 +7,21 @@ import { Keyboard, StyleSheet } from 'react-native';
 
 import { Button } from '../../components/button';
 import { RowCard, RowFrame } from '../../components/card';
+import { ConfirmSheet } from '../../components/confirm-sheet';
 import { CopyableText } from '../../components/copyable-text';
 import { FormTextField } from '../../components/form-text-field';
 import { IconBadge } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
+import { ProgressBar } from '../../components/progress-bar';
 import { Section } from '../../components/section';
 import { SegmentedControl } from '../../components/segmented-control';
+import { savePreference } from '../../engine/commit/commit-changes';
+import { useAction } from '../../hooks/use-action';
 import { useErrorRevalidation } from '../../hooks/use-error-revalidation';
+import { useSetting } from '../../hooks/use-live-query';
+import { useProgressAction } from '../../hooks/use-progress-action';
 import { useServices } from '../../services/services-context';
+import { describeLastBackup, LAST_BACKUP_AT_SETTING } from '../settings/actions/last-backup';
 import {
   generatePassphrase,
   MIN_PASSPHRASE_LENGTH,
@@ -24,7 +31,7 @@ import {
   type PassphraseKind,
 } from './actions/passphrase-form';
 import { shareBackup } from './actions/share-data';
-import { ProgressBar, useProgressAction } from './progress-bar';
+import { usePassphraseReveal } from './use-passphrase-reveal';
 
 const KIND_OPTIONS: { value: PassphraseKind; label: string }[] = [
   { value: 'generated', label: 'Generated' },
@@ -42,14 +49,21 @@ export function BackupForm(): ReactNode {
   });
   const kind = useWatch({ control: form.control, name: 'kind' });
   useErrorRevalidation(form);
+  const revealProps = usePassphraseReveal();
+  const lastBackupAt = useSetting(LAST_BACKUP_AT_SETTING);
+  const [isConfirming, setIsConfirming] = useState(false);
 
   const backupAction = useProgressAction((reportProgress) =>
     form.handleSubmit(async (passphrase) => {
       Keyboard.dismiss();
-      if (await shareBackup(services, passphrase, reportProgress))
-        form.reset({ ...form.getValues(), ...EMPTY_FIELDS });
+      setIsConfirming(await shareBackup(services, passphrase, reportProgress));
     })(),
   );
+  // Until then the fields keep their text, for another try after a dismissed share sheet.
+  const confirmAction = useAction(async () => {
+    await savePreference(services.database, LAST_BACKUP_AT_SETTING, services.clock.now());
+    form.reset({ ...form.getValues(), ...EMPTY_FIELDS });
+  });
 
   function selectKind(selectedKind: PassphraseKind): void {
     // The screen must keep showing the passphrase that encrypts the file.
@@ -61,8 +75,8 @@ export function BackupForm(): ReactNode {
       <Section title="Encrypted backup" footer="Keep the passphrase somewhere safe. Nobody can recover it.">
         <RowCard>
           <ListRow
-            title="For a new phone"
-            subtitle="Your setup, passwords, keys, uptime, status changes and incidents. Heartbeat URLs keep working."
+            title={lastBackupAt === undefined ? '' : describeLastBackup(lastBackupAt)}
+            subtitle="A backup moves your setup, passwords, keys, history and heartbeat URLs to a new phone."
             leading={<IconBadge icon={ShieldCheck} tone="accent" />}
           />
           <RowFrame style={styles.kinds}>
@@ -92,6 +106,7 @@ export function BackupForm(): ReactNode {
                 name="passphrase"
                 label="Passphrase"
                 kind="secret"
+                {...revealProps}
                 autoComplete="new-password"
                 placeholder={`At least ${MIN_PASSPHRASE_LENGTH} characters`}
                 enterKeyHint="next"
@@ -101,6 +116,7 @@ export function BackupForm(): ReactNode {
                 name="confirmation"
                 label="Repeat passphrase"
                 kind="secret"
+                secureTextEntry={revealProps.secureTextEntry}
                 autoComplete="new-password"
                 placeholder="The same again"
                 enterKeyHint="done"
@@ -117,6 +133,15 @@ export function BackupForm(): ReactNode {
         onPress={backupAction.run}
       />
       <ProgressBar progress={backupAction.progress} />
+      <ConfirmSheet
+        title="Did you save the backup?"
+        message="The app can’t see where the file went. Keep it somewhere other than this phone."
+        confirmLabel="Yes, it’s saved"
+        cancelLabel="Not yet"
+        isVisible={isConfirming}
+        onClose={() => setIsConfirming(false)}
+        onConfirm={confirmAction.run}
+      />
     </FormProvider>
   );
 }

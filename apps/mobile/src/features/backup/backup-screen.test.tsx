@@ -28,3 +28,45 @@ it('creates a backup that the saved copy of the generated passphrase opens', asy
   const source = await openFile(services, services.files.sharedFiles[0]?.content ?? '', savedText);
   expect(source.state).toBe('parsed');
 });
+
+it('shows a typed passphrase on request', async () => {
+  await renderApp(await createScreenServices(), '/backup');
+  await fireEventAsync.press(await screen.findByText('Type my own'));
+
+  await pressButton('Show what you typed');
+
+  expect(screen.getByLabelText('Repeat passphrase').props.secureTextEntry).toBe(false);
+});
+
+describe('after the share sheet has closed', () => {
+  beforeEach(async () => {
+    await renderApp(await createScreenServices(), '/backup');
+    const passphraseText = await screen.findByText(/^(\w{4}-){5}\w{4}$/);
+    await fireEventAsync.changeText(screen.getByLabelText('Your saved copy'), passphraseText.props.children);
+    await pressButton('Create backup');
+  });
+
+  it('shows the date once the user confirms that the file is saved', async () => {
+    await pressButton('Yes, it’s saved');
+
+    expect(await screen.findByText(/^Last backup \d/)).toBeOnTheScreen();
+  });
+
+  it('records no date for a file that is not saved', async () => {
+    await pressButton('Not yet');
+
+    expect(screen.getByText('No backup recorded')).toBeOnTheScreen();
+  });
+});
+
+it('opens no share sheet after the user has left the screen', async () => {
+  const services = await createScreenServices();
+  const shareFile = jest.spyOn(services.files, 'shareFile');
+  await renderApp(services, '/backup');
+  await pressButton(/^Setup and history/);
+
+  await screen.unmountAsync();
+
+  await Promise.allSettled([shareFile.mock.results[0]?.value]);
+  expect(services.files.sharedFiles).toEqual([]);
+});

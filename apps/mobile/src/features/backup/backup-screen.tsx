@@ -12,12 +12,12 @@ import { ScreenScroll } from '../../components/screen-scroll';
 import { Section } from '../../components/section';
 import { Spinner } from '../../components/spinner';
 import { StackScreen } from '../../components/stack-screen';
+import type { ReportProgress } from '../../engine/runtime/progress';
+import { useProgressAction } from '../../hooks/use-progress-action';
 import type { Services } from '../../services/services';
 import { useServices } from '../../services/services-context';
-import type { ReportProgress } from './actions/progress';
 import { shareJsonExport, shareResultsCsv } from './actions/share-data';
 import { BackupForm } from './backup-form';
-import { useProgressAction } from './progress-bar';
 import { OMITTED_DATA_TEXT } from './restore-notices';
 
 interface ExportRowProps {

@@ -4,14 +4,15 @@ import { type ReactNode, useRef, useState } from 'react';
 
 import { Button } from '../../components/button';
 import { ConfirmSheet } from '../../components/confirm-sheet';
+import { ProgressBar } from '../../components/progress-bar';
 import { fetchConfiguration } from '../../database/queries/export-rows';
 import type { TransferOutcome } from '../../engine/relay/device-transfer';
 import { useAction } from '../../hooks/use-action';
+import { useProgressAction } from '../../hooks/use-progress-action';
 import { useToast } from '../../hooks/use-toast';
 import { useServices } from '../../services/services-context';
 import type { RestoreSource } from './actions/read-restore-file';
 import { restoreData } from './actions/restore-data';
-import { ProgressBar, useProgressAction } from './progress-bar';
 
 const OUTCOME_MESSAGES: Record<TransferOutcome, string> = {
   completed: 'Your data is restored',
@@ -39,9 +40,11 @@ export function RestoreButton({ source, isDisabled, onRunningChange }: RestoreBu
   const navigation = useNavigation();
   const isRestoredRef = useRef(false);
   const [isConfirming, setIsConfirming] = useState(false);
+  const [isStopping, setIsStopping] = useState(false);
 
   const restoreAction = useProgressAction(async (reportProgress) => {
     onRunningChange(true);
+    setIsStopping(false);
     const outcome = await restoreData(services, source, reportProgress).finally(() => onRunningChange(false));
     isRestoredRef.current = true;
     // A restore on a new phone skips Onboarding, which would have asked.
@@ -52,7 +55,8 @@ export function RestoreButton({ source, isDisabled, onRunningChange }: RestoreBu
   });
   usePreventRemove(restoreAction.isRunning, ({ data }) => {
     if (isRestoredRef.current) navigation.dispatch(data.action);
-    else showToast('Wait until the restore has finished.');
+    else if (restoreAction.isCancellable) setIsStopping(true);
+    else showToast('The restore is almost done.');
   });
   const requestAction = useAction(async () => {
     const hasData = Object.values(await fetchConfiguration(services.database)).some(
@@ -79,6 +83,16 @@ export function RestoreButton({ source, isDisabled, onRunningChange }: RestoreBu
         isVisible={isConfirming}
         onClose={() => setIsConfirming(false)}
         onConfirm={restoreAction.run}
+      />
+      <ConfirmSheet
+        title="Stop the restore?"
+        message="This phone keeps what it had."
+        confirmLabel="Stop restoring"
+        cancelLabel="Keep going"
+        isDestructive
+        isVisible={isStopping && restoreAction.isRunning && restoreAction.isCancellable}
+        onClose={() => setIsStopping(false)}
+        onConfirm={restoreAction.cancel}
       />
     </>
   );

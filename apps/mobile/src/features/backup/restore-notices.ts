@@ -2,6 +2,7 @@ import type { Plan } from '@uptime/core/entitlements';
 import type { Configuration } from '@uptime/core/export/export-format';
 import { isOwnMonitor } from '@uptime/core/monitors/monitor';
 import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
+import { findReportMonitor } from '@uptime/core/monitors/server-monitors';
 import { formatCount, formatNameList } from '@uptime/core/text';
 import { isUrlMasked } from '@uptime/core/url-secrets';
 import type { LucideIcon } from 'lucide-react-native';
@@ -14,14 +15,12 @@ import HeartPulse from 'lucide-react-native/icons/heart-pulse';
 import KeyRound from 'lucide-react-native/icons/key-round';
 import Link from 'lucide-react-native/icons/link';
 import Lock from 'lucide-react-native/icons/lock';
+import Server from 'lucide-react-native/icons/server';
 import ShieldAlert from 'lucide-react-native/icons/shield-alert';
-import Smartphone from 'lucide-react-native/icons/smartphone';
 
 import { describeLockedItems } from '../../engine/plan/limited-items';
 import { prepareRestore } from './actions/prepare-restore';
 import type { RestoreSource } from './actions/read-restore-file';
-import { findReportMonitor } from '@uptime/core/monitors/server-monitors';
-import Server from 'lucide-react-native/icons/server';
 
 export const OMITTED_DATA_TEXT =
   'Check results that changed no status, your plan, widget choices and the switches in Settings.';
@@ -91,11 +90,6 @@ export function buildRestoreNotices(
       icon: Server,
       title: `The report script stays on ${formatNameList(abandonedServerNames)}`,
       message: 'The file lacks that server. To remove the script, stop watching it before you restore.',
-    },
-    isBackup && {
-      icon: Smartphone,
-      title: 'Alerts move to this phone',
-      message: 'Heartbeat URLs keep working. Your previous phone stops getting their alerts.',
     },
     !isBackup && {
       icon: KeyRound,

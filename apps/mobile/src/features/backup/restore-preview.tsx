@@ -15,6 +15,7 @@ import { PLAN_SETTING } from '../../engine/context/plan';
 import { useSetting } from '../../hooks/use-live-query';
 import type { RestoreSource } from './actions/read-restore-file';
 import { buildRestoreNotices } from './restore-notices';
+import { TransferNotice } from './transfer-notice';
 
 const MIN_THREE_COLUMN_WIDTH = 320;
 
@@ -37,7 +38,8 @@ export function RestorePreview({
   stored: Configuration;
 }): ReactNode {
   const plan = useSetting(PLAN_SETTING);
-  const isBackup = source.backupSecrets !== null;
+  const backupUuid = source.backupSecrets?.deviceUuid;
+  const isBackup = backupUuid !== undefined;
   const { width, fontScale } = useWindowDimensions();
   const minWidth = width / fontScale < MIN_THREE_COLUMN_WIDTH ? '50%' : '33%';
   if (plan === undefined) return null;
@@ -62,6 +64,9 @@ export function RestorePreview({
           ))}
         </RowFrame>
       </RowCard>
+      {backupUuid !== undefined && (
+        <TransferNotice key={backupUuid} backupUuid={backupUuid} content={source.content} />
+      )}
       <Section title="What to expect">
         <RowCard>
           {buildRestoreNotices(source, stored, plan).map(({ icon, title, message }) => (

@@ -1,11 +1,9 @@
-import { readFileSync } from 'node:fs';
-import path from 'node:path';
-
 import { fireEventAsync, screen } from '@testing-library/react-native';
 import type { Server } from '@uptime/core/servers/server';
 import { buildMonitor } from '@uptime/dev/builders';
+import { scenarios } from '@uptime/dev/scenarios/backup.scenarios';
 import { buildServer } from '@uptime/dev/scenarios/sample-servers';
-import { exportJson } from '@uptime/test/support/backup';
+import { exportJson, PASSPHRASE, readBackupFixture } from '@uptime/test/support/backup';
 import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
 import { insertRows } from '@uptime/test/support/seed';
@@ -16,8 +14,7 @@ import { serversTable } from '../../database/tables/servers';
 async function renderWithFixture(name: string, location: string, servers: Server[] = []): Promise<void> {
   const services = await createScreenServices();
   await insertRows(services, serversTable, servers);
-  const content = new Uint8Array(readFileSync(path.join(__dirname, 'actions/fixtures', name)));
-  services.files.fileToPick = { name, content };
+  services.files.fileToPick = { name, content: readBackupFixture(name) };
   await renderApp(services, location);
 }
 
@@ -69,4 +66,20 @@ it('shows the restored incidents on a tab that was open before the restore', asy
 
   await fireEventAsync.press(await screen.findByText('Incidents'));
   expect(await screen.findByText(/Nightly backup/)).toBeOnTheScreen();
+});
+
+it.each([
+  ['backup-unused', 'Alerts move to this phone'],
+  ['backup-used', /^Another phone took over on/],
+  ['backup-relay-down', 'Couldn’t ask the alert relay'],
+])('says where the alerts go in the scenario %s', async (scenarioName, expectedText) => {
+  const services = await createScreenServices();
+  await scenarios[scenarioName]?.(services);
+  await renderApp(services, '/restore');
+  await pressButton('Choose a file');
+  await fireEventAsync.changeText(await screen.findByLabelText('Passphrase'), PASSPHRASE.text);
+
+  await pressButton('Open backup');
+
+  expect(await screen.findByText(expectedText)).toBeOnTheScreen();
 });

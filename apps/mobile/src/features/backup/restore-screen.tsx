@@ -10,10 +10,12 @@ import { RowCard } from '../../components/card';
 import { EmptyState } from '../../components/empty-state';
 import { IconBadge } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
+import { ProgressBar } from '../../components/progress-bar';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { StackScreen } from '../../components/stack-screen';
 import { TextField } from '../../components/text-field';
 import { fetchConfiguration } from '../../database/queries/export-rows';
+import { useProgressAction } from '../../hooks/use-progress-action';
 import { useServices } from '../../services/services-context';
 import {
   type EncryptedFile,
@@ -21,9 +23,9 @@ import {
   type RestoreSource,
   unlockBackup,
 } from './actions/read-restore-file';
-import { ProgressBar, useProgressAction } from './progress-bar';
 import { RestoreButton } from './restore-button';
 import { RestorePreview } from './restore-preview';
+import { usePassphraseReveal } from './use-passphrase-reveal';
 
 type Selection =
   | { state: 'none' }
@@ -39,6 +41,7 @@ interface UnlockStepProps {
 export function UnlockStep({ backup, onUnlock }: UnlockStepProps): ReactNode {
   const [passphrase, setPassphrase] = useState('');
   const [errorMessage, setErrorMessage] = useState<string>();
+  const revealProps = usePassphraseReveal();
   const unlockAction = useProgressAction(async (reportProgress) => {
     setErrorMessage(undefined);
     try {
@@ -60,16 +63,25 @@ export function UnlockStep({ backup, onUnlock }: UnlockStepProps): ReactNode {
         <TextField
           label="Passphrase"
           kind="secret"
+          {...revealProps}
           autoFocus
           autoComplete="current-password"
           enterKeyHint="go"
           value={passphrase}
           error={errorMessage}
-          onChangeText={setPassphrase}
+          onChangeText={(text) => {
+            setErrorMessage(undefined);
+            setPassphrase(text);
+          }}
           onSubmitEditing={() => unlockAction.run()}
         />
       </RowCard>
-      <Button label="Open backup" isLoading={unlockAction.isRunning} onPress={unlockAction.run} />
+      <Button
+        label="Open backup"
+        isDisabled={passphrase.trim() === ''}
+        isLoading={unlockAction.isRunning}
+        onPress={unlockAction.run}
+      />
       <ProgressBar progress={unlockAction.progress} />
     </>
   );

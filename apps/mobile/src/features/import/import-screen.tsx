@@ -1,4 +1,4 @@
-import { formatCount } from '@uptime/core/text';
+import { formatCountSentence } from '@uptime/core/text';
 import { UserFacingError } from '@uptime/core/user-error';
 import { router } from 'expo-router';
 import { type ReactNode, useRef, useState } from 'react';
@@ -62,7 +62,7 @@ export function ImportScreen(): ReactNode {
       awaitFirstRelayResults(services, monitorIds),
     ]);
     services.haptics.playFeedback('success');
-    showToast(`${formatCount(items.length, 'monitor')} imported`);
+    showToast(formatCountSentence(items.length, 'monitor', 'imported'), 'success');
     isSavedRef.current = true;
     router.replace('/imported');
   });

@@ -102,7 +102,7 @@ export function SourceStep({ text, onChangeText, onOpen }: SourceStepProps): Rea
             label="URLs or hosts, one per line"
             kind="code"
             multiline
-            placeholder={'https://example.com\nnas.local\ndb.example.com:5432'}
+            placeholder={'Paste here, e.g.\nhttps://example.com\ndb.example.com:5432'}
             value={text}
             error={failure?.fileName === null ? failure.error.message : undefined}
             control={

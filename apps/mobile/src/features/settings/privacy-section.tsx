@@ -21,6 +21,7 @@ import { ActionRow } from './action-row';
 import { APP_LOCK_SETTING, LOCK_DELAY_MS, setAppLockEnabled } from './actions/app-lock';
 import { CRASH_REPORTS_SETTING, setCrashReportsEnabled } from './actions/crash-reports';
 import { deleteAllData } from './actions/delete-all-data';
+import { describeLastBackup, LAST_BACKUP_AT_SETTING } from './actions/last-backup';
 import { queryServers } from '../../database/tables/servers';
 import { useDeletionWithScripts } from '../servers/components/script-removal';
 
@@ -66,6 +67,7 @@ function DeleteDataRow(): ReactNode {
 }
 
 export function PrivacySection(): ReactNode {
+  const lastBackupAt = useSetting(LAST_BACKUP_AT_SETTING);
   const services = useServices();
   const isAppLockEnabled = useSetting(APP_LOCK_SETTING) ?? false;
   const areReportsEnabled = useSetting(CRASH_REPORTS_SETTING) ?? false;
@@ -93,6 +95,7 @@ export function PrivacySection(): ReactNode {
         />
         <ListRow
           title="Back up or export"
+          subtitle={lastBackupAt === undefined ? undefined : describeLastBackup(lastBackupAt)}
           leading={<Icon icon={Upload} />}
           onPress={() => router.navigate('/backup')}
         />

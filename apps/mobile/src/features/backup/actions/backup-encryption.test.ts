@@ -5,9 +5,9 @@ import { FILE_ERROR_MESSAGES } from '@uptime/core/export/export-format';
 import { createPickedFile } from '@uptime/dev/fakes/files';
 import { PASSPHRASE } from '@uptime/test/support/backup';
 
+import { ignoreProgress } from '../../../engine/runtime/progress';
 import { createDecryptor, createEncryptor, readBackupHeader } from './backup-encryption';
 import { generatePassphrase, type Passphrase } from './passphrase-form';
-import { ignoreProgress } from './progress';
 import { createChunkReader } from './read-restore-file';
 
 const TYPED_PASSPHRASE: Passphrase = { kind: 'typed', text: 'caf\u00E9 au lait, please' };

@@ -5,6 +5,7 @@ import { concatBytes, randomBytes, utf8ToBytes } from '@noble/hashes/utils.js';
 import { FILE_ERROR_MESSAGES } from '@uptime/core/export/export-format';
 import { UserFacingError } from '@uptime/core/user-error';
 
+import type { ReportProgress } from '../../../engine/runtime/progress';
 import type { PickedFile } from '../../../services/files';
 import {
   normalizeGeneratedPassphrase,
@@ -12,7 +13,6 @@ import {
   type Passphrase,
   type PassphraseKind,
 } from './passphrase-form';
-import type { ReportProgress } from './progress';
 
 // File layout: magic (8 bytes), version (1), key derivation code (1), salt (16), key check (16), chunks.
 // The chunks follow the STREAM construction, as in age: each nonce holds the chunk's index and a last-chunk flag.

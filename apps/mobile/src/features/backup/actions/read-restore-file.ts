@@ -8,6 +8,7 @@ import { maskIncident } from '@uptime/core/export/export-redaction';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 
 import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
+import { ignoreProgress } from '../../../engine/runtime/progress';
 import { createToken } from '../../../engine/runtime/random-ids';
 import type { SecretEntry } from '../../../engine/secrets/secrets';
 import { convertVersion1Monitor } from '../../../engine/secrets/url-migration';
@@ -20,7 +21,6 @@ import {
   readBackupHeader,
   type ReadChunk,
 } from './backup-encryption';
-import { ignoreProgress } from './progress';
 import { selectSecretEntries } from './secret-entries';
 
 const MONITORS_PER_TASK = 200;

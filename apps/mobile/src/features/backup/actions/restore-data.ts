@@ -37,13 +37,13 @@ import {
 } from '../../../engine/relay/device-transfer';
 import { runWithRelayLock } from '../../../engine/relay/relay-session';
 import { runExclusive } from '../../../engine/runtime/concurrency';
+import { ignoreProgress, type ReportProgress } from '../../../engine/runtime/progress';
+import { buildRestoredStateChanges } from '../../../engine/servers/server-states';
 import type { Services } from '../../../services/services';
 import { IS_ONBOARDED_SETTING } from '../../onboarding/actions/complete-onboarding';
 import { mergeStoredMonitoring, prepareRestore } from './prepare-restore';
-import { ignoreProgress, type ReportProgress } from './progress';
 import type { RestoreSource } from './read-restore-file';
 import { buildCleanupRequest, cleanUpHistory, copyHistory } from './restore-history';
-import { buildRestoredStateChanges } from '../../../engine/servers/server-states';
 
 const LOCK_KEY = 'restoreData';
 
@@ -123,6 +123,9 @@ async function writeSource(
 
   await commitChanges(services, async () => [await buildCleanupRequest(services, newIds)]);
   await copyHistory(services, source, newIds, (fraction) => reportProgress('restore_history', fraction));
+  // The last point at which the restore can be cancelled.
+  reportProgress('restore_history', 1);
+  reportProgress('save_setup', 0);
   const outcome = await commitConfiguration(services, source);
   await awaitAndReportErrors(services, [syncGeofences(services)]);
   try {

@@ -10,8 +10,8 @@ import { type Change, deleteRow } from '../../../database/transaction';
 import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { rebuildAllHistory } from '../../../engine/history/rebuild-history';
+import type { ReportProgress } from '../../../engine/runtime/progress';
 import type { Services } from '../../../services/services';
-import type { ReportProgress } from './progress';
 import { createChunkReader, type RestoreSource } from './read-restore-file';
 
 /** From a restore's first write until its cleanup, the monitors that can have history without a row. */

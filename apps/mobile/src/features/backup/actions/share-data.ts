@@ -6,11 +6,11 @@ import Papa from 'papaparse';
 import { forEachResultPage } from '../../../database/queries/export-rows';
 import { queryMonitors } from '../../../database/tables/monitors';
 import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
+import { ignoreProgress } from '../../../engine/runtime/progress';
 import type { Services } from '../../../services/services';
 import { confirmOwner } from '../../settings/actions/app-lock';
 import { createEncryptor } from './backup-encryption';
 import { type Passphrase, passphraseSchema } from './passphrase-form';
-import { ignoreProgress } from './progress';
 import { writeExportJson } from './write-export-json';
 
 const COLUMN_NAMES = ['checked_at', 'monitor_id', 'monitor_name', 'outcome', 'latency_ms', 'detail'];

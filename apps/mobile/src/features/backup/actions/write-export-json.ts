@@ -27,10 +27,10 @@ import { runReadTransaction } from '../../../database/transaction';
 import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { fetchCalendar } from '../../../engine/history/calendar';
 import { readPendingTransfer } from '../../../engine/relay/device-transfer';
+import { ignoreProgress } from '../../../engine/runtime/progress';
 import { getDeviceUuid } from '../../../engine/secrets/device-uuid';
 import { migrateUrlSecrets } from '../../../engine/secrets/url-migration';
 import type { Services } from '../../../services/services';
-import { ignoreProgress } from './progress';
 import { listSecretKeys, readSecretEntries } from './secret-entries';
 
 type WriteText = (text: string) => void;

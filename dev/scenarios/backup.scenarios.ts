@@ -1,0 +1,65 @@
+import type { RelayTransferPreview } from '@uptime/core/relay/device';
+import { DAY_MS } from '@uptime/core/time';
+import { buildTableDeletion } from '@uptime/mobile/src/database/queries/replace-rows';
+import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
+import { applyChanges } from '@uptime/mobile/src/database/transaction';
+import { savePreference } from '@uptime/mobile/src/engine/commit/commit-changes';
+import { shareBackup } from '@uptime/mobile/src/features/backup/actions/share-data';
+import { LAST_BACKUP_AT_SETTING } from '@uptime/mobile/src/features/settings/actions/last-backup';
+
+import { START_AT } from '../builders';
+import { seedFullInstall } from './sample-install';
+import type { FakeServices, Scenario } from './scenario';
+
+const RELAY_URL = 'https://relay.invalid';
+
+/** The file picker returns a backup, of which the relay answers `preview`. With null, it does not answer. */
+async function seedBackupFile(services: FakeServices, preview: RelayTransferPreview | null): Promise<void> {
+  const { files } = services;
+  await seedFullInstall(services);
+  await shareBackup(services, { kind: 'generated', text: '7K2M-QX90-1BTD-4HZR-W8NC-5FGV' });
+  files.fileToPick = files.sharedFiles.at(-1) ?? null;
+  services.config = { ...services.config, relayUrl: RELAY_URL };
+  services.httpClient = {
+    async sendRequest({ url }) {
+      const isAnswered = preview !== null && url === `${RELAY_URL}/device/transfer/preview`;
+      const body = new TextEncoder().encode(isAnswered ? JSON.stringify(preview) : '');
+      return { status: isAnswered ? 200 : 503, headers: {}, body, isBodyTruncated: false };
+    },
+  };
+}
+
+export const scenarios: Record<string, Scenario> = {
+  'backup-recorded': ({ database }) =>
+    savePreference(database, LAST_BACKUP_AT_SETTING, START_AT - 9 * DAY_MS),
+  'backup-unused': (services) => seedBackupFile(services, { holder: 'backup_phone' }),
+  'backup-used': (services) =>
+    seedBackupFile(services, { holder: 'other_phone', transferredAt: START_AT - 3 * DAY_MS }),
+  'backup-relay-down': (services) => seedBackupFile(services, null),
+  'backup-slow-restore': async (services) => {
+    await seedBackupFile(services, { holder: 'none' });
+    const { files, database } = services;
+    await applyChanges(database, await buildTableDeletion(database, monitorsTable));
+    const file = await files.pickFile();
+    let passCount = 0;
+    // The first pass checks the file, and the second copies its history.
+    files.pickFile = async () =>
+      file && {
+        ...file,
+        readBytes: (range) =>
+          range?.offset !== 0 && ++passCount > 1 ? new Promise(() => {}) : file.readBytes(range),
+      };
+  },
+  'backup-slow-file': async ({ files }) => {
+    // Only the first chunk arrives.
+    files.pickFile = async () => ({
+      name: 'export.json',
+      sizeBytes: 160_000,
+      readBytes: (range) =>
+        range?.offset === 0 ? Promise.resolve(new Uint8Array(range.length)) : new Promise(() => {}),
+    });
+  },
+  'backup-unknown-file': async ({ files }) => {
+    files.fileToPick = { name: 'photo.jpg', content: Uint8Array.of(255, 216) };
+  },
+};
