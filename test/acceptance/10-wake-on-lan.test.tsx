@@ -24,7 +24,7 @@ async function tapWake() {
   await screen.findByText('3 of 5 running');
 
   fireEvent.press(screen.getByRole('button', { name: 'Wake' }));
-  await screen.findByText('db-01 is awake');
+  await screen.findByText('db-01 is awake.');
   return { udpServer, requests };
 }
 

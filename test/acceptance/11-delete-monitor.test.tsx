@@ -33,7 +33,7 @@ it.each(['monitors', 'results', 'incidents'] as const)(
   'leaves no %s after the confirmation',
   async (rowKind) => {
     await pressButton('Delete monitor');
-    await screen.findByText('Monitor deleted');
+    await screen.findByText('The monitor was deleted.');
 
     expect((await countRows())[rowKind]).toBe(0);
   },

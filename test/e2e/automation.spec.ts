@@ -106,7 +106,7 @@ for (const [actionName, expectedPath] of [
   test(`a tap on a written tag opens ${expectedPath}`, async ({ page, app }) => {
     await openAutomation(page);
     await writeTag(page, 'tag A', actionName);
-    await expect(app.getByText('Tag written.')).toBeVisible();
+    await expect(app.getByText('The tag is ready.')).toBeVisible();
 
     await pressButton(page, 'Tap tag A');
 

@@ -56,7 +56,7 @@ test('only the new URL works after it is replaced', async ({ page, app }) => {
 
   await app.getByRole('button', { name: 'Replace URL' }).click();
   await app.getByRole('button', { name: 'Replace', exact: true }).click();
-  await app.getByText('New URL ready').waitFor();
+  await app.getByText('The new URL is ready').waitFor();
 
   expect((await page.request.get(oldUrl)).status()).toBe(404);
   expect((await page.request.get(await readPingUrl(app))).status()).toBe(200);

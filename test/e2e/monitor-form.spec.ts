@@ -35,7 +35,7 @@ test('saves a monitor whose test failed', async ({ page, app }) => {
 
   await pressButton(app, 'Save');
 
-  await expect(app.getByText('Monitor added')).toBeVisible();
+  await expect(app.getByText('was added.')).toBeVisible();
 });
 
 test('sends the chosen method and headers', async ({ page, app }) => {

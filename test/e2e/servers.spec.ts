@@ -23,7 +23,7 @@ test('restarts the failing container from its logs', async ({ page, app }) => {
   await app.getByRole('button', { name: /^postgres postgres:17/ }).click();
 
   await app.getByRole('button', { name: 'Restart', exact: true }).click();
-  await app.getByText('Restarted postgres').waitFor();
+  await app.getByText('postgres was restarted.').waitFor();
   await app.getByRole('button', { name: 'Back', exact: true }).click();
 
   await expect(app.getByText('4 of 5 running')).toBeVisible();

@@ -7,6 +7,11 @@ export function formatCount(count: number, noun: string): string {
   return `${count} ${noun}${count === 1 ? '' : 's'}`;
 }
 
+/** Returns a sentence such as "1 monitor was added." or "3 monitors were added." */
+export function formatCountSentence(count: number, noun: string, participle: string): string {
+  return `${formatCount(count, noun)} ${count === 1 ? 'was' : 'were'} ${participle}.`;
+}
+
 /** Shortens `text` to at most `maxLength` UTF-16 code units without splitting a surrogate pair. */
 export function truncateText(text: string, maxLength: number): string {
   if (text.length <= maxLength) return text;

@@ -16,7 +16,7 @@ export function CopyableText({ label, text }: { label: string; text: string }): 
   const copyAction = useAction(async () => {
     await clipboard.writeText(text);
     haptics.playFeedback('success');
-    showToast('Copied');
+    showToast('The text is on your clipboard.', 'success');
   });
   return (
     <RowFrame style={styles.row}>

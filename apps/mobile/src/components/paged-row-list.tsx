@@ -5,6 +5,7 @@ import type { Row } from '../database/table';
 import type { Action } from '../hooks/use-action';
 import { SCREEN_PADDING } from '../theme/metrics';
 import { CardSegment } from './card';
+import { useTitleScrollHandler } from './scrolled-title';
 import { VirtualList } from './virtual-list';
 
 interface PagedRowListProps<T> {
@@ -26,6 +27,7 @@ export function PagedRowList<T extends Row>({
   footer,
   refreshAction,
 }: PagedRowListProps<T>): ReactNode {
+  const handleScroll = useTitleScrollHandler();
   return (
     <VirtualList
       data={rows}
@@ -37,6 +39,7 @@ export function PagedRowList<T extends Row>({
       )}
       ListHeaderComponent={header}
       ListFooterComponent={footer}
+      onScroll={handleScroll}
       onEndReached={onEndReached}
       refreshing={refreshAction?.isRunning}
       onRefresh={refreshAction?.run}

@@ -8,13 +8,13 @@ import { useNavigateBack } from '../hooks/navigation';
 import { MIN_TOUCH_SIZE, SCREEN_PADDING } from '../theme/metrics';
 import { HeaderTitle } from './header-title';
 import { IconButton } from './icon-button';
-import { SetIsScrolledContext } from './screen-scroll';
+import { SetIsScrolledContext } from './scrolled-title';
 import { SheetHost } from './sheet-host';
 import { Toast } from './toast';
 
 interface StackScreenProps {
   title?: string;
-  /** The title at the top of a detail screen's `ScreenScroll`. It replaces `title` while it is out of view. */
+  /** The title at the top of a detail screen's scrolling content. It replaces `title` while it is out of view. */
   contentTitle?: string;
   subtitle?: ReactNode;
   /** Shows a close button in place of the back button. */

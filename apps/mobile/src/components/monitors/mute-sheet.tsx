@@ -57,7 +57,7 @@ function MuteEndForm({ onSubmit }: { onSubmit: MuteHandler }): ReactNode {
       <RowCard>
         <TextField
           label="End time"
-          placeholder="22:30"
+          placeholder="e.g. 22:30"
           keyboardType="numbers-and-punctuation"
           autoCorrect={false}
           autoFocus

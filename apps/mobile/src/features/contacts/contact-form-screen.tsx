@@ -135,7 +135,7 @@ function ContactForm({ stored }: { stored: StoredContact | null }): ReactNode {
               <FormTextField
                 name="name"
                 label="Name"
-                placeholder={kind === null ? 'On-call channel' : CONTACT_KIND_NAMES[kind]}
+                placeholder={kind === null ? 'e.g. On-call channel' : `Default: ${CONTACT_KIND_NAMES[kind]}`}
               />
               <SelectRow
                 title="Tell"

@@ -74,7 +74,8 @@ export function TargetFields({ savedTarget }: { savedTarget: ContactTarget | nul
         name="address"
         label="Webhook URL or ntfy topic"
         kind="address"
-        placeholder="https://"
+        placeholder="Paste it here"
+        autoFocus
         hint={getAddressHint(values.address, kind)}
       />
       <SelectRow

@@ -196,7 +196,7 @@ describe('selection', () => {
   it('moves the selected monitors', async () => {
     await pressButton('Move');
     fireEvent.press(await screen.findByRole('radio', { name: 'No group' }));
-    await screen.findByText('Moved 2 monitors');
+    await screen.findByText('2 monitors were moved.');
 
     expect((await fetchMonitor(services, 'wiki')).groupId).toBeNull();
   });
@@ -204,7 +204,7 @@ describe('selection', () => {
   it('deletes the selected monitors after a confirmation', async () => {
     await pressButton('Delete');
     await pressButton('Delete 2 monitors');
-    await screen.findByText('Deleted 2 monitors');
+    await screen.findByText('2 monitors were deleted.');
 
     expect(screen.getByText('All 2 monitors are up')).toBeVisible();
   });

@@ -1,5 +1,5 @@
 import type { Monitor } from '@uptime/core/monitors/monitor';
-import { formatCount } from '@uptime/core/text';
+import { formatCount, formatCountSentence } from '@uptime/core/text';
 import { router } from 'expo-router';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import FolderInput from 'lucide-react-native/icons/folder-input';
@@ -70,10 +70,11 @@ export function SelectionBar({ monitors, onComplete }: SelectionBarProps): React
   const closeSheet = (): void => setVisibleSheet(null);
 
   const { run: runBulkAction, isRunning } = useAction(
-    async (resultVerb: string, applyChange: BulkOperation) => {
+    async (participle: string, applyChange: BulkOperation) => {
       const note = await applyChange();
       services.haptics.playFeedback('success');
-      showToast(note ? `${resultVerb} ${countText}. ${note}` : `${resultVerb} ${countText}`);
+      const sentence = formatCountSentence(monitors.length, 'monitor', participle);
+      showToast(note ? `${sentence} ${note}` : sentence, 'success');
       onComplete();
     },
   );
@@ -86,7 +87,7 @@ export function SelectionBar({ monitors, onComplete }: SelectionBarProps): React
   }
 
   function extendSelectedMutes(mutedUntil: number): void {
-    runBulkAction('Muted', () => extendMutes(services, monitorIds, mutedUntil));
+    runBulkAction('muted', () => extendMutes(services, monitorIds, mutedUntil));
   }
 
   return (
@@ -101,13 +102,13 @@ export function SelectionBar({ monitors, onComplete }: SelectionBarProps): React
         label="Pause"
         icon={Pause}
         isEnabled={isEnabled && monitors.some(({ isPaused }) => !isPaused)}
-        onPress={() => runBulkAction('Paused', () => setMonitorsPaused(services, monitorIds, true))}
+        onPress={() => runBulkAction('paused', () => setMonitorsPaused(services, monitorIds, true))}
       />
       <BarButton
         label="Resume"
         icon={Play}
         isEnabled={isEnabled && monitors.some(({ isPaused }) => isPaused)}
-        onPress={() => runBulkAction('Resumed', () => setMonitorsPaused(services, monitorIds, false))}
+        onPress={() => runBulkAction('resumed', () => setMonitorsPaused(services, monitorIds, false))}
       />
       <BarButton label="Mute" icon={BellOff} isEnabled={isEnabled} onPress={() => setVisibleSheet('mute')} />
       <BarButton
@@ -138,13 +139,13 @@ export function SelectionBar({ monitors, onComplete }: SelectionBarProps): React
       <GroupPickerSheet
         isVisible={visibleSheet === 'move'}
         onClose={closeSheet}
-        onSelect={(groupId) => runBulkAction('Moved', () => moveToGroup(groupId))}
+        onSelect={(groupId) => runBulkAction('moved', () => moveToGroup(groupId))}
       />
       <DeleteMonitorsSheet
         monitors={monitors}
         isVisible={visibleSheet === 'delete'}
         onClose={closeSheet}
-        onConfirm={() => runBulkAction('Deleted', () => deleteMonitors(services, monitorIds))}
+        onConfirm={() => runBulkAction('deleted', () => deleteMonitors(services, monitorIds))}
       />
     </RowFrame>
   );

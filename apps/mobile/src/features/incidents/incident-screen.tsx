@@ -64,7 +64,7 @@ export function IncidentScreen(): ReactNode {
   const [noteTarget, setNoteTarget] = useState<NoteTarget | null>(null);
   const shareButton = <IconButton icon={Share} label="Share" onPress={() => setIsShareSheetVisible(true)} />;
   return (
-    <StackScreen title="Incident" action={incident && shareButton}>
+    <StackScreen title="Incident" contentTitle={incident?.name} action={incident && shareButton}>
       <ScreenScroll refreshAction={refreshAction}>
         {incident === undefined && <LoadingState />}
         {incident === null && <MissingIncident key={id} />}

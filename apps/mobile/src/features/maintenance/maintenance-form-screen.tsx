@@ -74,7 +74,7 @@ function WindowForm({ initialWindow, initialValues, scopeOptions }: WindowFormPr
     form.handleSubmit(async (fields) => {
       if (initialWindow === null) {
         await createMaintenanceWindow(services, fields);
-        showToast('Maintenance scheduled');
+        showToast('The maintenance is scheduled.', 'success');
       } else {
         await editMaintenanceWindow(services, initialWindow, fields);
       }
@@ -92,7 +92,12 @@ function WindowForm({ initialWindow, initialValues, scopeOptions }: WindowFormPr
       <FormProvider {...form}>
         <ScreenScroll>
           <RowCard>
-            <FormTextField name="name" label="Name" placeholder={DEFAULT_WINDOW_NAME} />
+            <FormTextField
+              name="name"
+              label="Name"
+              placeholder={`Default: ${DEFAULT_WINDOW_NAME}`}
+              autoFocus={initialWindow === null}
+            />
             <ScopeRow options={scopeOptions} />
           </RowCard>
           <ScheduleSection />

@@ -2,7 +2,7 @@ import { FREE_LIMITS, getRemainingCount, hasPaidFeatures, type Plan } from '@upt
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { findReportMonitor, listServerChecks } from '@uptime/core/monitors/server-monitors';
 import type { Server } from '@uptime/core/servers/server';
-import { formatCount } from '@uptime/core/text';
+import { formatCount, formatCountSentence } from '@uptime/core/text';
 import { UserFacingError } from '@uptime/core/user-error';
 import type { ContainerListResult } from '@uptime/host/containers/container';
 import CircleAlert from 'lucide-react-native/icons/circle-alert';
@@ -130,7 +130,7 @@ function WatchForm({ server, plan, monitors }: WatchFormProps): ReactNode {
       return setErrorMessage(error.message);
     }
     services.haptics.playFeedback('success');
-    showToast(`${formatCount(addedCount, 'monitor')} added`);
+    showToast(formatCountSentence(addedCount, 'monitor', 'added'), 'success');
     navigateBack();
   });
 

@@ -143,7 +143,8 @@ export function ProfileForm({ profile, monitors }: ProfileFormProps): ReactNode 
             <FormTextField
               name="name"
               label="Name"
-              placeholder="Away, On call, Office…"
+              placeholder="e.g. Away, On call or Office"
+              autoFocus={profile === null}
               returnKeyType="done"
             />
           </RowCard>

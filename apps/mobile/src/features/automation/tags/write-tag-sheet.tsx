@@ -30,7 +30,7 @@ export function WriteTagSheet({ servers, isVisible, onClose }: WriteTagSheetProp
     setLastAssignment(assignment);
     await writeTag(services, assignment, { signal, shouldOverwrite });
     onClose();
-    showToast('Tag written. Tap it with your phone to try it.');
+    showToast('The tag is ready. Tap it with your phone to try it.', 'success');
   });
 
   function closeSheet(): void {

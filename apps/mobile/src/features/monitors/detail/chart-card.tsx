@@ -87,11 +87,6 @@ export function ChartCard({ detail, timeline, metric, threshold }: ChartCardProp
   const rangeText = `the last ${CHART_RANGES[rangeId].label}`;
   const { currentLabel, plural } = METRIC_TEXTS[metric];
 
-  function selectRange(nextRangeId: ChartRangeId): void {
-    setSelectedRangeId(nextRangeId);
-    setSelectedPoint(null);
-  }
-
   return (
     <Card style={styles.card}>
       <View style={styles.header}>
@@ -108,7 +103,7 @@ export function ChartCard({ detail, timeline, metric, threshold }: ChartCardProp
             label="Chart range"
             options={hasResults ? RANGE_OPTIONS : RANGE_OPTIONS.slice(1)}
             value={rangeId}
-            onChange={selectRange}
+            onChange={setSelectedRangeId}
           />
         </View>
       </View>

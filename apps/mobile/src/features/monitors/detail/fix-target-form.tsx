@@ -15,8 +15,8 @@ const KIND_OPTIONS = [
   { value: 'unit', label: 'systemd unit' },
 ] as const;
 const KIND_TEXTS = {
-  container: { placeholder: 'postgres', error: 'Enter the name as “docker ps” shows it.' },
-  unit: { placeholder: 'nginx.service', error: 'Enter one unit’s name, such as nginx.service.' },
+  container: { placeholder: 'e.g. postgres', error: 'Enter the name as “docker ps” shows it.' },
+  unit: { placeholder: 'e.g. nginx.service', error: 'Enter one unit’s name, such as nginx.service.' },
 };
 
 interface FixTargetFormProps {

@@ -1,5 +1,6 @@
 import { getEvaluator } from '@uptime/core/monitors/evaluator';
 import { isCheckConfig, isInboundConfig, isReadingConfig } from '@uptime/core/monitors/monitor-config';
+import { isReportMonitor, isServerReading } from '@uptime/core/monitors/server-monitors';
 import { Stack, useLocalSearchParams } from 'expo-router';
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import { type ReactNode, useState } from 'react';
@@ -30,12 +31,11 @@ import { MonitorActions } from './monitor-actions';
 import { MonitorHeader } from './monitor-header';
 import { DetailsSection, HistorySection, IncidentsSection } from './monitor-sections';
 import { type MonitorSheetName, MonitorSheets } from './monitor-sheets';
+import { ReadingSection, ScriptBanner } from './server-sections';
 import { FlappingBanner, MutedBanner, StatusBanner } from './status-banner';
 import { UptimeCard } from './uptime-card';
 import { type MonitorDetail, useMonitorDetail } from './use-monitor-detail';
 import { useMonitorTimeline } from './use-monitor-timeline';
-import { isReportMonitor, isServerReading } from '@uptime/core/monitors/server-monitors';
-import { ReadingSection, ScriptBanner } from './server-sections';
 
 // Several status changes can belong to one row of History.
 const MAX_CHANGE_COUNT = 30;
@@ -98,7 +98,7 @@ function MonitorPage({ monitorId }: { monitorId: string }): ReactNode {
     setWasDeleteRequested(true);
     navigateBack();
     await deleteMonitors(services, [monitorId]);
-    showToast('Monitor deleted');
+    showToast('The monitor was deleted.', 'success');
   });
 
   if (detail === null && !wasDeleteRequested) return <MissingItemScreen itemName="Monitor" />;
@@ -111,6 +111,7 @@ function MonitorPage({ monitorId }: { monitorId: string }): ReactNode {
   }
   return (
     <StackScreen
+      contentTitle={detail.monitor.name}
       action={<IconButton icon={Ellipsis} label="More actions" onPress={() => setVisibleSheet('menu')} />}
     >
       <MonitorContent detail={detail} onMute={() => setVisibleSheet('mute')} />

@@ -156,7 +156,7 @@ interface TimelineChartProps {
   /** Drawn as a dashed line. */
   threshold?: number;
   selectedPoint: ChartPoint | null;
-  /** Receives null when the touch turns into a scroll. */
+  /** Receives null when the touch ends or turns into a scroll. */
   onSelectPoint: (point: ChartPoint | null) => void;
   accessibilityLabel: string;
 }
@@ -193,6 +193,7 @@ export function TimelineChart({
       onStartShouldSetResponder={() => true}
       onResponderGrant={handleTouch}
       onResponderMove={handleTouch}
+      onResponderRelease={() => onSelectPoint(null)}
       onResponderTerminate={() => onSelectPoint(null)}
       style={styles.chart}
     >

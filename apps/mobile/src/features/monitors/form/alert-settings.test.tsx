@@ -121,7 +121,7 @@ describe('bulk editing', () => {
 
     await pressButton('Save');
 
-    await screen.findByText('Saved 3 monitors');
+    await screen.findByText('3 monitors were changed.');
     expect((await fetchMonitor(services, 'nas')).isCritical).toBe(false);
   });
 });
@@ -145,7 +145,7 @@ describe('muting a selection with an 8-hour mute', () => {
 
     await pressButton(/^For 1 hour/);
 
-    await screen.findByText('Muted 2 monitors');
+    await screen.findByText('2 monitors were muted.');
     expect((await fetchMonitor(services, 'nas')).mutedUntil).toBe(START_AT + 8 * HOUR_MS);
   });
 
@@ -159,7 +159,7 @@ describe('muting a selection with an 8-hour mute', () => {
 
     await pressButton('Mute until then');
 
-    await screen.findByText('Muted 1 monitor');
+    await screen.findByText('1 monitor was muted.');
     expect((await fetchMonitor(services, 'nas')).mutedUntil).toBe(START_AT + 2 * HOUR_MS);
   });
 });

@@ -2,7 +2,7 @@ import { routeParameterSchema } from '@uptime/checks/targets/field-schemas';
 import { hasIdChanges, NO_ID_CHANGES } from '@uptime/core/edits';
 import type { CheckLocation } from '@uptime/core/monitors/check-location';
 import { isOwnMonitor } from '@uptime/core/monitors/monitor';
-import { formatCount, formatNameList } from '@uptime/core/text';
+import { formatCount, formatCountSentence, formatNameList } from '@uptime/core/text';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useRef, useState } from 'react';
 import { StyleSheet } from 'react-native';
@@ -45,7 +45,7 @@ function BulkEditForm({ monitorIds }: { monitorIds: readonly string[] }): ReactN
     if (hasChanges) {
       await applyBulkChanges(services, monitorIds, { fields, profileChanges, checkLocation });
       services.haptics.playFeedback('success');
-      showToast(`Saved ${countText}`);
+      showToast(formatCountSentence(monitors.length, 'monitor', 'changed'), 'success');
     }
     isSavedRef.current = true;
     navigateBack();

@@ -6,6 +6,7 @@ import { useWatch } from 'react-hook-form';
 import { FormTextField } from '../../../components/form-text-field';
 import { suggestName } from '../actions/form-schema';
 import type { MonitorFormValues } from '../actions/form-values';
+import type { FirstFieldProps } from './type-section';
 import { useParsedTarget } from './use-monitor-form';
 
 function useCheckConfig(): CheckConfig | null {
@@ -21,30 +22,28 @@ function getAddressHint(config: CheckConfig, address: string): string | undefine
   return hasUrlCredentials ? `Checks ${target} and keeps the sign-in in the keychain` : `Checks ${target}`;
 }
 
-export function AddressField({ label, placeholder }: { label: string; placeholder: string }): ReactNode {
+interface AddressFieldProps extends FirstFieldProps {
+  label: string;
+  placeholder: string;
+}
+
+export function AddressField(fieldProps: AddressFieldProps): ReactNode {
   const config = useCheckConfig();
   const address = useWatch<MonitorFormValues, 'address'>({ name: 'address' });
   const hint = config === null ? undefined : getAddressHint(config, address);
-  return (
-    <FormTextField
-      name="address"
-      kind="address"
-      label={label}
-      placeholder={placeholder}
-      hint={hint}
-      hasNextField
-    />
-  );
+  return <FormTextField {...fieldProps} name="address" kind="address" hint={hint} hasNextField />;
 }
 
-/** The placeholder is the name that an empty field saves. */
+/** The placeholder shows the name that an empty field saves. */
 export function SuggestedNameField(): ReactNode {
   const config = useParsedTarget()?.config;
   return (
     <FormTextField
       name="name"
       label="Name"
-      placeholder={config === undefined || isInboundConfig(config) ? 'Optional' : suggestName(config)}
+      placeholder={
+        config === undefined || isInboundConfig(config) ? 'Optional' : `Default: ${suggestName(config)}`
+      }
     />
   );
 }

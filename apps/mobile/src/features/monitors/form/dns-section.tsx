@@ -4,16 +4,20 @@ import type { ReactNode } from 'react';
 import { FormTextField } from '../../../components/form-text-field';
 import { SelectRow } from '../../../components/select-row';
 import { AddressField, SuggestedNameField } from './common-fields';
-import type { TypeSection } from './type-section';
+import type { FirstFieldProps, TypeSection } from './type-section';
 import { useField } from './use-monitor-form';
 
 const RECORD_TYPE_OPTIONS = DNS_RECORD_TYPES.map((recordType) => ({ value: recordType, label: recordType }));
 
-function DnsRows(): ReactNode {
+function DnsRows({ autoFocus }: FirstFieldProps): ReactNode {
   const { value, onChange } = useField('recordType');
   return (
     <>
-      <AddressField label="Domain" placeholder={value === 'PTR' ? '192.0.2.10' : 'example.com'} />
+      <AddressField
+        label="Domain"
+        placeholder={value === 'PTR' ? 'e.g. 192.0.2.10' : 'e.g. example.com'}
+        autoFocus={autoFocus}
+      />
       <SelectRow title="Record type" options={RECORD_TYPE_OPTIONS} value={value} onChange={onChange} />
       <FormTextField
         name="expectedValue"

@@ -2,12 +2,12 @@ import type { ReactNode } from 'react';
 
 import { FormTextField } from '../../../components/form-text-field';
 import { AddressField, SuggestedNameField } from './common-fields';
-import type { TypeSection } from './type-section';
+import type { FirstFieldProps, TypeSection } from './type-section';
 
-function DomainRows(): ReactNode {
+function DomainRows({ autoFocus }: FirstFieldProps): ReactNode {
   return (
     <>
-      <AddressField label="Domain" placeholder="example.com" />
+      <AddressField label="Domain" placeholder="e.g. example.com" autoFocus={autoFocus} />
       <FormTextField
         name="domainWarningDays"
         kind="number"

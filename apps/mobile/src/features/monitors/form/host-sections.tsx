@@ -7,14 +7,14 @@ import { type SelectOption, SelectRow } from '../../../components/select-row';
 import type { MonitorFormValues } from '../actions/form-values';
 import { PinRow } from './certificate-pin';
 import { AddressField, LatencyThresholdField, SuggestedNameField } from './common-fields';
-import type { TypeSection } from './type-section';
+import type { FirstFieldProps, TypeSection } from './type-section';
 import { useField, useParsedTarget } from './use-monitor-form';
 
-function TcpRows(): ReactNode {
+function TcpRows({ autoFocus }: FirstFieldProps): ReactNode {
   return (
     <>
-      <AddressField label="Host" placeholder="db.example.com" />
-      <FormTextField name="port" kind="number" label="Port" placeholder="Such as 22 or 5432" hasNextField />
+      <AddressField label="Host" placeholder="e.g. db.example.com" autoFocus={autoFocus} />
+      <FormTextField name="port" kind="number" label="Port" placeholder="e.g. 22 or 5432" hasNextField />
       <SuggestedNameField />
     </>
   );
@@ -25,10 +25,10 @@ export const TCP_SECTION: TypeSection = {
   advanced: { summary: 'Slow connections', fieldNames: ['latencyThresholdMs'], Rows: LatencyThresholdField },
 };
 
-function PingRows(): ReactNode {
+function PingRows({ autoFocus }: FirstFieldProps): ReactNode {
   return (
     <>
-      <AddressField label="Host" placeholder="nas.local or 192.168.1.10" />
+      <AddressField label="Host" placeholder="e.g. nas.local or 10.0.0.2" autoFocus={autoFocus} />
       <SuggestedNameField />
     </>
   );
@@ -39,11 +39,17 @@ export const PING_SECTION: TypeSection = {
   advanced: { summary: 'Slow replies', fieldNames: ['latencyThresholdMs'], Rows: LatencyThresholdField },
 };
 
-function TlsRows(): ReactNode {
+function TlsRows({ autoFocus }: FirstFieldProps): ReactNode {
   return (
     <>
-      <AddressField label="Host" placeholder="example.com" />
-      <FormTextField name="port" kind="number" label="Port" placeholder={String(HTTPS_PORT)} hasNextField />
+      <AddressField label="Host" placeholder="e.g. example.com" autoFocus={autoFocus} />
+      <FormTextField
+        name="port"
+        kind="number"
+        label="Port"
+        placeholder={`Default: ${HTTPS_PORT}`}
+        hasNextField
+      />
       <FormTextField
         name="certificateWarningDays"
         kind="number"

@@ -16,7 +16,7 @@ import { PinRow } from './certificate-pin';
 import { AddressField, LatencyThresholdField, SuggestedNameField } from './common-fields';
 import { JsonConditionRows } from './json-condition-rows';
 import { PresetRow } from './preset-row';
-import { RowHeading, type TypeSection } from './type-section';
+import { type FirstFieldProps, RowHeading, type TypeSection } from './type-section';
 import { useField, useFormLocation } from './use-monitor-form';
 
 const STATUS_PRESETS = ['200–399', '200–299', '200', '300–399', '200–399, 401, 403'];
@@ -27,11 +27,11 @@ function normalizeStatuses(text: string): ParseResult<string> {
   return statuses.isValid ? acceptValue(formatExpectedStatuses(statuses.value)) : statuses;
 }
 
-function HttpRows(): ReactNode {
+function HttpRows({ autoFocus }: FirstFieldProps): ReactNode {
   const { value, onChange } = useField('expectedStatuses');
   return (
     <>
-      <AddressField label="URL" placeholder="https://example.com/health" />
+      <AddressField label="URL" placeholder="e.g. example.com/health" autoFocus={autoFocus} />
       <SuggestedNameField />
       <PresetRow
         title="Expected status"
@@ -54,10 +54,10 @@ function ResponseRows(): ReactNode {
         name="keyword"
         kind="code"
         label="Required keyword"
-        placeholder="None"
+        placeholder="Optional"
         hint="Down unless the response has exactly this text"
       />
-      <FormTextField name="forbiddenKeyword" kind="code" label="Must not contain" placeholder="None" />
+      <FormTextField name="forbiddenKeyword" kind="code" label="Must not contain" placeholder="Optional" />
       <JsonConditionRows />
       <LatencyThresholdField />
     </>
@@ -80,7 +80,7 @@ function TimeoutField(): ReactNode {
       name="timeoutSec"
       kind="number"
       label="Timeout (seconds)"
-      placeholder={String(DEFAULT_TIMEOUT_SEC)}
+      placeholder={`Default: ${DEFAULT_TIMEOUT_SEC}`}
       hint={isOnPhone ? describeBackgroundLimit(timeoutSec) : undefined}
     />
   );
@@ -100,7 +100,7 @@ function RequestRows(): ReactNode {
           kind="code"
           multiline
           label="Body"
-          placeholder={'{"query": "{ health }"}'}
+          placeholder={'e.g. {"query": "{ health }"}'}
           hint="JSON, XML, a form or text. Kept in the keychain."
         />
       )}
@@ -109,11 +109,17 @@ function RequestRows(): ReactNode {
         kind="code"
         multiline
         label="Headers"
-        placeholder="Authorization: Bearer …"
+        placeholder="e.g. Authorization: Bearer …"
         hint="One per line. Kept in the keychain."
       />
-      <FormTextField name="username" kind="code" label="Basic auth user" placeholder="None" hasNextField />
-      <FormTextField name="password" kind="secret" label="Basic auth password" placeholder="None" />
+      <FormTextField
+        name="username"
+        kind="code"
+        label="Basic auth user"
+        placeholder="Optional"
+        hasNextField
+      />
+      <FormTextField name="password" kind="secret" label="Basic auth password" placeholder="Optional" />
       <TimeoutField />
       <SwitchRow title="Follow redirects" isOn={redirects.value} onChange={redirects.onChange} />
     </>

@@ -11,7 +11,7 @@ import { formatExactDuration, HOUR_SEC, MINUTE_SEC, parseGraceSec } from '../act
 import { PingSetup } from '../ping-setup/ping-setup';
 import { IntervalRow } from './interval-row';
 import { PresetRow } from './preset-row';
-import type { TypeSection } from './type-section';
+import type { FirstFieldProps, TypeSection } from './type-section';
 import { useField, useParsedTarget } from './use-monitor-form';
 
 const GRACE_PRESETS_SEC = [30, MINUTE_SEC, 5 * MINUTE_SEC, 30 * MINUTE_SEC, HOUR_SEC, 6 * HOUR_SEC];
@@ -52,11 +52,11 @@ function useCronSchedule(): CronSchedule | null {
   return config?.type === 'heartbeat' ? config.cron : null;
 }
 
-function HeartbeatRows(): ReactNode {
+function HeartbeatRows({ autoFocus }: FirstFieldProps): ReactNode {
   const cron = useCronSchedule();
   return (
     <>
-      <FormTextField name="name" label="Name" placeholder="Such as Nightly backup" />
+      <FormTextField name="name" label="Name" placeholder="e.g. Nightly backup" autoFocus={autoFocus} />
       {cron === null ? (
         <IntervalRow title="Runs every" />
       ) : (
@@ -87,7 +87,7 @@ function CronRows(): ReactNode {
         name="cronExpression"
         kind="code"
         label="Cron schedule"
-        placeholder="None"
+        placeholder="Optional"
         hint="Such as 0 3 * * *. Replaces “Runs every”."
       />
       <TimeZoneRow timeZone={value} onChange={onChange} />
@@ -106,10 +106,10 @@ export const HEARTBEAT_SECTION: TypeSection = {
   },
 };
 
-function ScriptRows(): ReactNode {
+function ScriptRows({ autoFocus }: FirstFieldProps): ReactNode {
   return (
     <>
-      <FormTextField name="name" label="Name" placeholder="Such as Disk space" />
+      <FormTextField name="name" label="Name" placeholder="e.g. Disk space" autoFocus={autoFocus} />
       <IntervalRow title="Reports every" />
       <GraceRow />
     </>

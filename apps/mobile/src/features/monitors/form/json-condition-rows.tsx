@@ -47,7 +47,7 @@ function ConditionRows({ index, onRemove }: { index: number; onRemove: () => voi
         name={`jsonConditions.${index}.path`}
         kind="code"
         label={`JSON path ${number}`}
-        placeholder="db.status"
+        placeholder="e.g. db.status"
         hint={index === 0 ? 'Such as status, items[0].name or len(items)' : undefined}
         control={<IconButton icon={Trash} label={`Remove condition ${number}`} onPress={onRemove} />}
       />
@@ -62,7 +62,7 @@ function ConditionRows({ index, onRemove }: { index: number; onRemove: () => voi
           name={`jsonConditions.${index}.value`}
           kind="code"
           label={`Value ${number}`}
-          placeholder={VALUE_EXAMPLES[operator.value] ?? 'UP'}
+          placeholder={`e.g. ${VALUE_EXAMPLES[operator.value] ?? 'UP'}`}
         />
       )}
     </>

@@ -1,5 +1,7 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { isSameLocation } from '@uptime/core/monitors/check-location';
+import { isReportMonitor } from '@uptime/core/monitors/server-monitors';
+import { router, useNavigation } from 'expo-router';
 import KeyRound from 'lucide-react-native/icons/key-round';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import { type ReactNode, useEffect, useRef, useState } from 'react';
@@ -16,7 +18,7 @@ import { ScreenScroll } from '../../../components/screen-scroll';
 import { SectionFooter } from '../../../components/section';
 import { StackScreen } from '../../../components/stack-screen';
 import { awaitAndReportErrors } from '../../../engine/delivery/app-failures';
-import { useNavigateBack } from '../../../hooks/navigation';
+import { navigateBack } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
 import { useErrorRevalidation } from '../../../hooks/use-error-revalidation';
 import { useToast } from '../../../hooks/use-toast';
@@ -38,7 +40,6 @@ import { TestBanner } from './test-banner';
 import { TypeRow } from './type-picker';
 import { AdvancedCard, type TypeSection } from './type-section';
 import { useFormConsent } from './use-form-consent';
-import { isReportMonitor } from '@uptime/core/monitors/server-monitors';
 
 type LoadState = { status: 'loading' | 'failed' | 'missing' } | { status: 'loaded'; form: InitialForm };
 
@@ -61,7 +62,7 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
   const { monitorId, values, isUrlMissing } = initialForm;
   const [areSecretsMissing, setAreSecretsMissing] = useState(initialForm.areSecretsMissing);
   const services = useServices();
-  const navigateBack = useNavigateBack();
+  const navigation = useNavigation();
   const showToast = useToast();
   const isSavedRef = useRef(false);
   const form = useForm({ defaultValues: values, resolver: zodResolver(monitorFormSchema) });
@@ -72,6 +73,14 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
 
   useErrorRevalidation(form);
 
+  function leaveForm(savedId: string): void {
+    // After a slow save, another screen can be on top.
+    if (!navigation.isFocused()) return;
+    const isDuplicate = monitorId === null && initialForm.saved !== null;
+    if (isDuplicate) router.dismissTo({ pathname: '/monitor/[id]', params: { id: savedId } });
+    else navigateBack();
+  }
+
   async function saveMonitor(parsed: ParsedMonitor): Promise<void> {
     const savedId = await saveMonitorForm(services, { ...initialForm, areSecretsMissing }, parsed);
     const isLocationChosen =
@@ -81,9 +90,9 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
       ...(isLocationChosen ? [rememberLocation(services, parsed)] : []),
     ]);
     services.haptics.playFeedback('success');
-    if (monitorId === null) showToast('Monitor added');
+    if (monitorId === null) showToast(`${parsed.name} was added.`, 'success');
     isSavedRef.current = true;
-    navigateBack();
+    leaveForm(savedId);
   }
 
   const saveAction = useAction(saveMonitor);
@@ -94,7 +103,7 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
       ({ checkLocation }) => {
         services.haptics.playFeedback('error');
         // Unlike a text field, the location cannot take the focus and scroll into view.
-        if (checkLocation?.message !== undefined) showToast(checkLocation.message);
+        if (checkLocation?.message !== undefined) showToast(checkLocation.message, 'error');
       },
     )();
   }
@@ -126,7 +135,7 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
           )}
           <RowCard>
             {!isReport && <TypeRow />}
-            <Rows />
+            <Rows autoFocus={monitorId === null} />
           </RowCard>
           {footer !== undefined && <SectionFooter text={footer} />}
           {isInboundType(type) ? (

@@ -11,10 +11,10 @@ import { Sheet } from '../../../components/sheet';
 import { queryServerState } from '../../../database/tables/server-states';
 import { useLiveQuery } from '../../../hooks/use-live-query';
 import { SuggestedNameField } from './common-fields';
-import type { TypeSection } from './type-section';
+import type { FirstFieldProps, TypeSection } from './type-section';
 import { useField } from './use-monitor-form';
 
-interface ServerItemFieldProps {
+interface ServerItemFieldProps extends FirstFieldProps {
   name: 'mountPoint' | 'containerName' | 'unitName';
   label: string;
   placeholder: string;
@@ -56,8 +56,12 @@ function ServerItemField({ pickerTitle, listItems, ...fieldProps }: ServerItemFi
   );
 }
 
-function ThresholdField({ name }: { name: 'diskThresholdPercent' | 'memoryThresholdPercent' }): ReactNode {
-  return <FormTextField name={name} kind="number" label="Down above (%)" hasNextField />;
+interface ThresholdFieldProps extends Partial<FirstFieldProps> {
+  name: 'diskThresholdPercent' | 'memoryThresholdPercent';
+}
+
+function ThresholdField(fieldProps: ThresholdFieldProps): ReactNode {
+  return <FormTextField {...fieldProps} kind="number" label="Down above (%)" hasNextField />;
 }
 
 function listMountPoints({ sshReading, lastReport }: ServerState): string[] {
@@ -65,13 +69,14 @@ function listMountPoints({ sshReading, lastReport }: ServerState): string[] {
   return [...(sshReading?.mountPoints ?? []), ...reportedMountPoints];
 }
 
-function DiskRows(): ReactNode {
+function DiskRows({ autoFocus }: FirstFieldProps): ReactNode {
   return (
     <>
       <ServerItemField
+        autoFocus={autoFocus}
         name="mountPoint"
         label="Mount point"
-        placeholder="/var/lib"
+        placeholder="e.g. /var/lib"
         pickerTitle="Choose a disk"
         listItems={listMountPoints}
       />
@@ -86,10 +91,10 @@ export const DISK_SECTION: TypeSection = {
   Rows: DiskRows,
 };
 
-function MemoryRows(): ReactNode {
+function MemoryRows({ autoFocus }: FirstFieldProps): ReactNode {
   return (
     <>
-      <ThresholdField name="memoryThresholdPercent" />
+      <ThresholdField name="memoryThresholdPercent" autoFocus={autoFocus} />
       <SuggestedNameField />
     </>
   );
@@ -100,13 +105,14 @@ export const MEMORY_SECTION: TypeSection = {
   Rows: MemoryRows,
 };
 
-function ContainerRows(): ReactNode {
+function ContainerRows({ autoFocus }: FirstFieldProps): ReactNode {
   return (
     <>
       <ServerItemField
+        autoFocus={autoFocus}
         name="containerName"
         label="Container name"
-        placeholder="postgres"
+        placeholder="e.g. postgres"
         pickerTitle="Choose a container"
         listItems={({ sshReading }) => sshReading?.containerNames ?? []}
       />
@@ -120,10 +126,11 @@ export const CONTAINER_SECTION: TypeSection = {
   Rows: ContainerRows,
 };
 
-function ServiceRows(): ReactNode {
+function ServiceRows({ autoFocus }: FirstFieldProps): ReactNode {
   return (
     <>
       <ServerItemField
+        autoFocus={autoFocus}
         name="unitName"
         label="systemd unit"
         placeholder="Any failed unit"

@@ -19,10 +19,15 @@ export interface AdvancedOptions {
   Rows: ComponentType;
 }
 
+export interface FirstFieldProps {
+  /** True when the form creates a monitor. */
+  autoFocus: boolean;
+}
+
 /** The parts of the form that depend on the monitor's type. */
 export interface TypeSection {
   footer?: string;
-  Rows: ComponentType;
+  Rows: ComponentType<FirstFieldProps>;
   advanced?: AdvancedOptions;
 }
 

@@ -48,7 +48,7 @@ export function GroupDependencySheet({
   const saveAction = useAction(async (dependsOnMonitorId: string | null) => {
     await updateGroup(services, id, { dependsOnMonitorId });
     const rows = await fetchDependencyRows(services.database);
-    showToast(describeGroupDependency(rows, id) ?? 'The group depends on nothing.');
+    showToast(describeGroupDependency(rows, id) ?? 'The group depends on nothing.', 'success');
   });
   return (
     <DependencySheet

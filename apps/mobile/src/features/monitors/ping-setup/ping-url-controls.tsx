@@ -27,11 +27,8 @@ function useRotateAction(monitorId: string): Action<[]> {
   const showToast = useToast();
   return useAction(async () => {
     const isAccepted = await rotatePingToken(services, monitorId);
-    showToast(
-      isAccepted
-        ? 'New URL ready. Update your job.'
-        : 'Not sent yet. The old URL works until the relay has the new one.',
-    );
+    if (isAccepted) showToast('The new URL is ready. Put it in your job.', 'success');
+    else showToast('The relay doesn’t have the new URL yet. The old one works until it does.');
   });
 }
 

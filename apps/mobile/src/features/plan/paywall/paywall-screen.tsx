@@ -36,7 +36,7 @@ function useCloseOnUpgrade(plan: Plan | undefined): void {
     previousPlanRef.current = plan;
     if (!hasUpgraded) return;
     haptics.playFeedback('success');
-    showToast('Pro is active. Thank you!');
+    showToast('Pro is active. Thank you!', 'success');
     navigateBack();
   }, [haptics, plan, showToast]);
 }

@@ -46,7 +46,8 @@ export function CommandForm({ server, command, onSaved, onDelete }: CommandFormP
       <RowCard>
         <TextField
           label="Name"
-          placeholder="Test config"
+          placeholder="e.g. Test config"
+          autoFocus={!command}
           maxLength={MAX_NAME_LENGTH}
           hasNextField
           error={wasSubmitted && !hasName ? 'Enter a name.' : undefined}
@@ -56,7 +57,7 @@ export function CommandForm({ server, command, onSaved, onDelete }: CommandFormP
         <TextField
           label="Command"
           kind="code"
-          placeholder="nginx -t"
+          placeholder="e.g. nginx -t"
           multiline
           submitBehavior="blurAndSubmit"
           hint="Kept in this phone’s keychain."

@@ -43,7 +43,7 @@ export function useContainerControl({
     }
     await onChanged();
     services.haptics.playFeedback('success');
-    showToast(`${ACTION_TEXTS[action].result} ${container.name}`);
+    showToast(`${container.name} was ${ACTION_TEXTS[action].result}.`, 'success');
   });
 
   function requestAction(action: ContainerAction): void {

@@ -24,7 +24,7 @@ async function openLogs(name: string): Promise<void> {
 it('shows a crash that follows a restart', async () => {
   await openLogs('postgres');
   await pressButton('Restart');
-  await screen.findByText('Restarted postgres');
+  await screen.findByText('postgres was restarted.');
 
   sshServer.fakeDocker.updateContainer('postgres', { ...CRASH, exitedAt: Date.now() });
   await act(async () => services.clock.advanceTime(3000));
@@ -68,7 +68,7 @@ it('reports a restart that completes after the screen has closed', async () => {
 
   releaseCommands();
 
-  expect(await screen.findByText('Restarted postgres')).toBeOnTheScreen();
+  expect(await screen.findByText('postgres was restarted.')).toBeOnTheScreen();
 });
 
 describe('a container that was killed by its Stop', () => {
@@ -76,7 +76,7 @@ describe('a container that was killed by its Stop', () => {
     await renderApp(services, '/server/db-01/containers');
     await pressButton('Stop pgbouncer');
     await pressButton('Stop container');
-    await screen.findByText('Stopped pgbouncer');
+    await screen.findByText('pgbouncer was stopped.');
   });
 
   it('is not failing', async () => {

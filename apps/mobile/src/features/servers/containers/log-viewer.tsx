@@ -1,4 +1,4 @@
-import { formatCount } from '@uptime/core/text';
+import { formatCount, formatCountSentence } from '@uptime/core/text';
 import type { ContainerLogLine } from '@uptime/host/containers/container';
 import { type ReactNode, useMemo, useState } from 'react';
 
@@ -19,7 +19,7 @@ export function LogViewer({ lines }: { lines: readonly ContainerLogLine[] }): Re
   const lineCountText = formatCount(lines.length, 'line');
   const copyAction = useAction(async () => {
     await clipboard.writeText(matchingLines.map(({ plainText }) => plainText).join('\n'));
-    showToast(`Copied ${formatCount(matchingLines.length, 'line')}`);
+    showToast(formatCountSentence(matchingLines.length, 'line', 'copied'), 'success');
   });
 
   return (

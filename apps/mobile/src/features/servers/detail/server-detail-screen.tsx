@@ -141,7 +141,7 @@ function ServerDetail({ server }: { server: Server }): ReactNode {
   const { wakeState, wakeAction, cancelWake } = useWake(server);
 
   return (
-    <StackScreen action={<ServerMenu server={server} />}>
+    <StackScreen contentTitle={server.name} action={<ServerMenu server={server} />}>
       <ScreenScroll refreshAction={refreshAction}>
         <ServerHeader server={server} connection={connection} report={diagnostics.value} />
         <ActionTiles

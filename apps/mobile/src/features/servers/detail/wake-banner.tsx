@@ -69,14 +69,14 @@ export function useWake(server: Server): Wake {
     if (!isReachable) return;
 
     services.haptics.playFeedback('success');
-    showToast(`${server.name} is awake`);
+    showToast(`${server.name} is awake.`, 'success');
     const connection = getServerConnection(services, server.id);
     if (connection.getState().status !== 'connected') connection.restartConnection();
   }
 
   function handleWaitError(error: unknown): void {
     cancelWake();
-    if (error instanceof UserFacingError) showToast(error.message);
+    if (error instanceof UserFacingError) showToast(error.message, 'error');
     else services.crashReporter.reportError(error);
   }
 

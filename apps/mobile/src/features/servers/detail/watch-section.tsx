@@ -112,7 +112,7 @@ function useScriptUpdate({ server, client }: WatchSectionProps, { state }: Watch
     setErrorMessage(null);
     try {
       await (mode === 'sync' ? syncReportScript : repairReportScript)(services, server.id, client);
-      if (mode === 'repair') showToast('The script works, and its report arrived');
+      if (mode === 'repair') showToast('The script works, and its report arrived.', 'success');
     } catch (error) {
       if (!(error instanceof UserFacingError)) throw error;
       setErrorMessage(error.message);

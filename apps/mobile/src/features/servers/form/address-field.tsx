@@ -36,7 +36,8 @@ export function AddressField(): ReactNode {
       ref={field.ref}
       label="Host"
       kind="address"
-      placeholder="nas.lan"
+      placeholder="e.g. nas.lan"
+      autoFocus={field.value === ''}
       hint={field.value === '' ? 'Or paste an ssh command or an ssh_config block' : undefined}
       value={field.value}
       error={fieldState.error?.message}

@@ -54,16 +54,17 @@ export function HostKeySection({ server, savedKey, showPrompt }: HostKeySectionP
         { showPrompt, signal },
         (connector) => readHostKey(connector, target, signal),
       );
-      if (hostKey.fingerprint === savedKey.fingerprint) showToast('The server still has this key.');
+      if (hostKey.fingerprint === savedKey.fingerprint)
+        showToast('The server still has this key.', 'success');
       else setPresented({ hostKey, address: formatEndpoint(target, DEFAULT_SSH_PORT) });
     } catch (error) {
       const { cause, message } = await classifyConnectionError(services, error);
-      if (cause !== 'cancelled') showToast(`${FAILURE_APPEARANCE[cause].title}. ${message}`);
+      if (cause !== 'cancelled') showToast(`${FAILURE_APPEARANCE[cause].title}. ${message}`, 'error');
     }
   });
   const replaceAction = useAction(async (hostKey: HostKey) => {
     await replaceHostKey(services, server.id, hostKey);
-    showToast('Host key replaced');
+    showToast('The new host key is now trusted.', 'success');
   });
 
   return (

@@ -119,7 +119,7 @@ export function ServerForm({ server, defaultValues, hasSavedPassword = false }: 
           <RowCard>
             <AddressField />
             <FormTextField name="port" label="Port" kind="number" />
-            <FormTextField name="username" label="User" kind="code" placeholder="admin" />
+            <FormTextField name="username" label="User" kind="code" placeholder="e.g. admin" />
             <FormTextField name="name" label="Name" placeholder="Same as the host" />
           </RowCard>
           <JumpSection />
@@ -133,13 +133,13 @@ export function ServerForm({ server, defaultValues, hasSavedPassword = false }: 
                 name="macAddress"
                 label="MAC address"
                 kind="code"
-                placeholder="AA:BB:CC:DD:EE:FF"
+                placeholder="e.g. AA:BB:CC:DD:EE:FF"
               />
               <FormTextField
                 name="broadcastAddress"
                 label="Broadcast address"
                 kind="address"
-                placeholder={DEFAULT_BROADCAST_ADDRESS}
+                placeholder={`Default: ${DEFAULT_BROADCAST_ADDRESS}`}
               />
             </RowCard>
           </Section>

@@ -64,7 +64,9 @@ export function TerminalSession({ server }: { server: Server }): ReactNode {
   const isScreenReaderEnabled = useSystemValue(readIsScreenReaderEnabled).value ?? false;
   const viewRef = useRef<TerminalViewHandle>(null);
   const inputRef = useRef<TextInput>(null);
-  const copyAction = useAction((text: string) => clipboard.writeText(text).then(() => showToast('Copied')));
+  const copyAction = useAction((text: string) =>
+    clipboard.writeText(text).then(() => showToast('The text is on your clipboard.', 'success')),
+  );
   const isOpen = state.status === 'open';
   const hasEnded = connection.failure !== null || state.status === 'closed';
 

@@ -56,7 +56,7 @@ it('asks for no password under NOPASSWD', async () => {
 
   await restartWithSudo();
 
-  expect(await screen.findByText('Restarted logrotate.service')).toBeOnTheScreen();
+  expect(await screen.findByText('logrotate.service was restarted.')).toBeOnTheScreen();
 });
 
 it('clears a wrong password', async () => {

@@ -40,7 +40,7 @@ export function useUnitControl(server: Server, unit: Unit, onChanged: () => void
     try {
       await runServerChange(services, server.id, (client) => runUnitAction(client, unit.name, action, sudo));
       services.haptics.playFeedback('success');
-      showToast(`${ACTION_TEXTS[action].result} ${unit.name}`);
+      showToast(`${unit.name} was ${ACTION_TEXTS[action].result}.`, 'success');
     } catch (error) {
       if (error instanceof PrivilegeError) throw error;
       showFailure(`Couldn’t ${action} ${unit.name}`, error);
