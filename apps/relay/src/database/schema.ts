@@ -37,7 +37,7 @@ interface DeviceTable {
 }
 export type DeviceRow = Selectable<DeviceTable>;
 
-interface TransferRow {
+export interface TransferRow {
   oldUuidHash: string;
   newUuidHash: string;
   transferredAt: number;
