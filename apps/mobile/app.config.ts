@@ -9,6 +9,7 @@ import { version } from './package.json';
 import { readAppConfig } from './src/platform/app-config';
 
 const PRIMARY_COLOR = '#1F5FE0';
+const DARK_PRIMARY_COLOR = '#7AA7FF';
 const ICON_BACKGROUND_COLOR = '#7AA7FF';
 
 // An app that is built with Xcode 27 crashes at launch without the scene life cycle.
@@ -101,6 +102,7 @@ function buildPlugins(appDirectory: string): ExpoConfig['plugins'] {
         dark: { image: `${appDirectory}/assets/splash-dark.png`, backgroundColor: '#0A0C10' },
       },
     ],
+    [`${appDirectory}/plugins/with-accent-color.js`, { light: PRIMARY_COLOR, dark: DARK_PRIMARY_COLOR }],
     `${appDirectory}/plugins/with-watermelon-jsi.js`,
     `${appDirectory}/plugins/with-network-security.js`,
     `${appDirectory}/plugins/with-backup-exclusion.js`,

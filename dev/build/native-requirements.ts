@@ -67,6 +67,8 @@ const REQUIRED_TEXTS_BY_PATH: Record<string, string[]> = {
     'android:scheme="uptimeconsole"',
     'android.appwidget.provider',
   ],
+  'android/app/src/main/res/values/styles.xml': ['<item name="colorAccent">@color/colorAccent</item>'],
+  'android/app/src/main/res/values-night/colors.xml': ['<color name="colorAccent">'],
   'android/app/build.gradle': ["project(':watermelondb-jsi')"],
   'android/app/proguard-rules.pro': ['-keep class com.nozbe.watermelondb.**'],
   'android/gradle.properties': ['android.minSdkVersion=29'],

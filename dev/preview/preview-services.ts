@@ -4,6 +4,7 @@ import type { Clock } from '@uptime/mobile/src/services/clock';
 import type { Services } from '@uptime/mobile/src/services/services';
 
 import { createBridgeClient } from '../bridge/client';
+import { FakeDateTimePicker } from '../fakes/date-time-picker';
 import { createDeviceFakes, type DeviceFakes, FAKE_APP_CONFIG } from '../fakes/device-fakes';
 import { FakeGeofenceMap } from '../fakes/geofence-map';
 import { getDevPorts } from '../ports';
@@ -36,5 +37,6 @@ export function createPreviewServices(
     database,
     crashReporter: { ...fakes.crashReporter, reportError: console.error },
     GeofenceMap: FakeGeofenceMap,
+    DateTimePicker: FakeDateTimePicker,
   };
 }

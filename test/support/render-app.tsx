@@ -1,6 +1,7 @@
 import path from 'node:path';
 
 import { renderAsync } from '@testing-library/react-native';
+import { FakeDateTimePicker } from '@uptime/dev/fakes/date-time-picker';
 import { FakeGeofenceMap } from '@uptime/dev/fakes/geofence-map';
 import { openLokiDatabase } from '@uptime/dev/fakes/loki-database';
 import { registerBackgroundHandlers } from '@uptime/mobile/src/engine/cycle/background-handlers';
@@ -15,7 +16,11 @@ const ROUTES_DIRECTORY = path.join(__dirname, '../../apps/mobile/src/app');
 
 /** Uses LokiJS, because WatermelonDB's SQLite adapter does not load under jest-expo. */
 export function createFreshInstallServices(overrides: Partial<TestServices> = {}): TestServices {
-  return buildTestServices(openLokiDatabase(), { GeofenceMap: FakeGeofenceMap, ...overrides });
+  return buildTestServices(openLokiDatabase(), {
+    GeofenceMap: FakeGeofenceMap,
+    DateTimePicker: FakeDateTimePicker,
+    ...overrides,
+  });
 }
 
 export async function createScreenServices(overrides: Partial<TestServices> = {}): Promise<TestServices> {

@@ -23,6 +23,7 @@ export function buildTestServices(database: AppDatabase, overrides: Partial<Test
     clock,
     database,
     GeofenceMap: () => null,
+    DateTimePicker: () => null,
     ...overrides,
   };
 }

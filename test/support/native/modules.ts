@@ -45,6 +45,10 @@ defineNativeModule('ExpoSecureStore', {
 
 if (IS_ANDROID) {
   NativeModules.AndroidWidget = { getWidgetInfo: async () => [] };
+  // The picker library requires all four as it loads.
+  for (const name of ['RNCDatePicker', 'RNCTimePicker', 'RNCMaterialDatePicker', 'RNCMaterialTimePicker']) {
+    NativeModules[name] = { open: jest.fn(), dismiss: jest.fn(async () => true) };
+  }
 } else {
   defineNativeModule('ExpoWidgets', {
     Widget: class {

@@ -3,6 +3,7 @@ import type { Services } from '../services/services';
 import { readAppConfig } from './app-config';
 import { createCrashReporter } from './crash-reporter';
 import { openDeviceDatabase } from './database';
+import { DeviceDateTimePicker } from './date-time-picker';
 import { appSwitcher, clipboard, deviceAuthentication, haptics, systemLinks } from './device';
 import { files } from './files';
 import { flagStore } from './flag-store';
@@ -52,6 +53,7 @@ export function createDeviceServices(): Services {
     flagStore,
     location: createLocation(),
     GeofenceMap: DeviceGeofenceMap,
+    DateTimePicker: DeviceDateTimePicker,
     nfc: createNfc(),
     widgets: createWidgets(),
     liveActivities: createLiveActivities(),

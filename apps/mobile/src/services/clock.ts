@@ -3,7 +3,7 @@ export interface Clock {
   now(): number;
   /** An IANA name, such as "Europe/Berlin". */
   getTimeZone(): string;
-  /** Returns a function that cancels the timer. */
+  /** `delayMs` has no upper limit, unlike that of `setTimeout`. Returns a function that cancels the timer. */
   setTimer(callback: () => void, delayMs: number): () => void;
   sleep(durationMs: number): Promise<void>;
 }

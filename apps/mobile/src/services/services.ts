@@ -4,6 +4,7 @@ import type { AppDatabase } from '../database/table';
 import type { AppConfig } from './app-config';
 import type { Clock } from './clock';
 import type { CrashReporter } from './crash-reporter';
+import type { DateTimePicker } from './date-time-picker';
 import type { AppSwitcher, Clipboard, DeviceAuthentication, Haptics, SystemLinks } from './device';
 import type { Files } from './files';
 import type { FlagStore } from './flag-store';
@@ -45,6 +46,7 @@ export interface Services {
   files: Files;
   location: Location;
   GeofenceMap: GeofenceMap;
+  DateTimePicker: DateTimePicker;
   nfc: Nfc;
   widgets: Widgets;
   liveActivities: LiveActivities;
