@@ -35,6 +35,11 @@ export const monitorStateSchema = z.object({
   runDurationMs: z.number().optional(),
   /** The latest ended periods in which an outage of the relay left an inbound monitor unknown. */
   unknownPeriods: z.array(z.object({ startAt: z.number(), endAt: z.number() })).optional(),
+  /**
+   * The time from an inbound monitor's last sync to its pause or lock, which the next sync adds to the history.
+   * `statusChangedAt` is the last status change that the history has.
+   */
+  unsyncedRange: z.object({ startAt: z.number(), endAt: z.number(), statusChangedAt: z.number() }).optional(),
   latencyMs: z.number().nullable(),
   reading: z.number().optional(),
   summary: z.string(),

@@ -7,8 +7,8 @@ import { getStatusValidUntil, type StatusContext } from '@uptime/core/monitors/d
 import { hasCheckLocation, isPhoneMonitor, isRemoteCheck } from '@uptime/core/monitors/evaluator';
 import { type HistoryCursor, INITIAL_HISTORY_CURSOR } from '@uptime/core/monitors/history-cursor';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
-import { isCheckConfig, isSameTarget } from '@uptime/core/monitors/monitor-config';
-import { advanceOutage, INITIAL_MONITOR_STATE } from '@uptime/core/monitors/monitor-state';
+import { isCheckConfig, isInboundConfig, isSameTarget } from '@uptime/core/monitors/monitor-config';
+import { advanceOutage, INITIAL_MONITOR_STATE, type MonitorState } from '@uptime/core/monitors/monitor-state';
 
 import type { HistoryResult } from '../history/history-changes';
 import type { MonitorUpdate } from './store-changes';
@@ -68,6 +68,15 @@ export function getHistoryCursor(previous: Monitor, next: Monitor, now: number):
   return { ...(previous.historyCursor ?? INITIAL_HISTORY_CURSOR), endAt: now };
 }
 
+/** Only the relay knows an inbound monitor's status since the last sync. Without a ping, it has none before the deadline. */
+function getUnsyncedRange(previous: Monitor, next: Monitor, now: number): MonitorState['unsyncedRange'] {
+  if (!isInboundConfig(previous.config) || !isInboundConfig(next.config)) return undefined;
+  const { unsyncedRange, aggregatedUntil, deadlineAt, statusChangedAt } = previous.state;
+  const startAt = aggregatedUntil ?? deadlineAt;
+  if (startAt === null || !isMonitorActive(previous)) return unsyncedRange;
+  return { startAt, endAt: now, statusChangedAt: statusChangedAt ?? 0 };
+}
+
 /**
  * Applies `fields` and discards the status, which no longer describes the monitor after a pause, a lock, a
  * move or a change of target. Its incident closes without a recovery alert.
@@ -78,10 +87,13 @@ function buildResetUpdate(
   context: StatusContext,
   now: number,
 ): MonitorUpdate {
-  const state = { ...INITIAL_MONITOR_STATE, statusChangedAt: now, lastKnownAt: monitor.state.lastKnownAt };
+  const unsyncedRange = getUnsyncedRange(monitor, { ...monitor, ...fields }, now);
+  const { lastKnownAt } = monitor.state;
+  const state = { ...INITIAL_MONITOR_STATE, statusChangedAt: now, lastKnownAt, unsyncedRange };
   const historyCursor = getHistoryCursor(monitor, { ...monitor, ...fields }, now);
   const resetMonitor = { ...monitor, ...fields, state, historyCursor };
-  const isRecordedByRelay = isRemoteCheck(monitor) && isMonitorActive(monitor);
+  const isRecordedByRelay =
+    (isRemoteCheck(monitor) || unsyncedRange !== undefined) && isMonitorActive(monitor);
   const outage = advanceOutage(monitor.state, getStatusValidUntil(monitor, context, now), now);
   return {
     monitor: resetMonitor,

@@ -136,22 +136,15 @@ async function buildInboundUpdates(
   const { database, clock } = services;
   const now = clock.now();
   const conflictingIds = await querySetting(database, CONFLICTING_MONITOR_IDS_SETTING).fetch();
-  // The phone decides what is paused. The relay reports `paused` for an active monitor only before an upload.
-  const statesById = new Map(
-    statuses
-      .filter(({ status }) => status !== 'paused')
-      .map((status) => [status.id, buildReportedState(status)]),
-  );
+  const statesById = new Map(statuses.map((status) => [status.id, buildReportedState(status)]));
   for (const monitorId of conflictingIds) statesById.set(monitorId, CONFLICT_STATE);
 
   const unlistedState = hasRejectedUpload(services) ? REJECTED_STATE : undefined;
   const dueEntries = monitors
-    .filter((monitor) => isInboundConfig(monitor.config) && isMonitorActive(monitor))
+    .filter(({ config }) => isInboundConfig(config))
     .flatMap((monitor) => {
       const reportedState = statesById.get(monitor.id) ?? unlistedState;
-      return reportedState && isUpdateDue(monitor.state, reportedState, now)
-        ? [{ monitor, reportedState }]
-        : [];
+      return reportedState && isUpdateDue(monitor, reportedState, now) ? [{ monitor, reportedState }] : [];
     });
   if (dueEntries.length === 0) return [];
 
@@ -160,7 +153,8 @@ async function buildInboundUpdates(
   const updates: MonitorUpdate[] = [];
   for (const { monitor, reportedState } of dueEntries) {
     // An incident that ended before the stored status began is already in the monitor's history.
-    const query = queryMonitorIncidentsSince(database, monitor.id, monitor.state.statusChangedAt ?? 0);
+    const { statusChangedAt } = monitor.state.unsyncedRange ?? monitor.state;
+    const query = queryMonitorIncidentsSince(database, monitor.id, statusChangedAt ?? 0);
     const incidents = [
       ...(await query.fetch()).filter(({ id }) => !mergedIds.has(id)),
       ...mergedIncidents.filter(({ monitorId }) => monitorId === monitor.id),

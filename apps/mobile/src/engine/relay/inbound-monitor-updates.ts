@@ -3,13 +3,14 @@ import { markMaintenance, getUnaggregatedPeriods } from '@uptime/core/history/mo
 import type { StatusPeriod } from '@uptime/core/monitors/status-period';
 import type { StatusContext } from '@uptime/core/monitors/display-status';
 import { subtractMaintenance, type TimeRange } from '@uptime/core/monitors/maintenance-window';
-import type { Monitor } from '@uptime/core/monitors/monitor';
+import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { INITIAL_MONITOR_STATE, type MonitorState } from '@uptime/core/monitors/monitor-state';
 import { RESOLVED_INCIDENT_RETENTION_MS } from '@uptime/core/relay/limits';
 import type { InboundMonitorStatus } from '@uptime/core/relay/monitors';
 import { getBucketStart, HOUR_MS } from '@uptime/core/time';
 
 import type { HistoryResult } from '../history/history-changes';
+import { buildRowUpdate } from '../monitors/edit-updates';
 import type { MonitorUpdate } from '../monitors/store-changes';
 
 type InboundOutcome = 'up' | 'down' | 'unknown';
@@ -125,8 +126,16 @@ export function buildReportedState(reported: InboundMonitorStatus): MonitorState
   };
 }
 
+/** The phone decides what is paused. The relay reports `paused` for an active monitor only before an upload. */
+function isStateApplicable(monitor: Monitor, reported: MonitorState): boolean {
+  return isMonitorActive(monitor) && reported.status !== 'paused';
+}
+
 /** An unchanged row is rewritten once an hour, to add that hour to the aggregates. */
-export function isUpdateDue(stored: MonitorState, reported: MonitorState, now: number): boolean {
+export function isUpdateDue(monitor: Monitor, reported: MonitorState, now: number): boolean {
+  const { state: stored } = monitor;
+  if (stored.unsyncedRange !== undefined) return true;
+  if (!isStateApplicable(monitor, reported)) return false;
   const hasHourPassed = (stored.aggregatedUntil ?? now) < getBucketStart(now, HOUR_MS);
   return hasHourPassed || REPORTED_FIELDS.some((field) => stored[field] !== reported[field]);
 }
@@ -159,13 +168,36 @@ export interface InboundUpdateInput {
   now: number;
 }
 
-export function buildInboundUpdate({
-  monitor,
-  reportedState,
-  incidents,
-  context,
-  now,
-}: InboundUpdateInput): MonitorUpdate {
+function listInboundPeriods(
+  range: TimeRange,
+  { monitor, reportedState, incidents, context, now }: InboundUpdateInput,
+): StatusPeriod[] {
+  // Before the relay's retention period, no incident does not mean up.
+  const startAt = Math.max(range.startAt, now - RESOLVED_INCIDENT_RETENTION_MS);
+  return excludeUnknownPeriods({ startAt, endAt: range.endAt }, reportedState)
+    .flatMap((knownRange) => splitRangeByIncidents(knownRange, incidents))
+    .flatMap((period) => markMaintenance(period, monitor, context.maintenanceWindows));
+}
+
+/** Adds the history of the stored `unsyncedRange` to `update`. */
+function addUnsyncedHistory(update: MonitorUpdate, input: InboundUpdateInput): MonitorUpdate {
+  const { unsyncedRange } = input.monitor.state;
+  // A state without `statusChangedAt` is of a monitor that the relay does not evaluate for this phone.
+  if (unsyncedRange === undefined || input.reportedState.statusChangedAt === null) return update;
+  const knownTimes = new Set(update.results.map(({ checkedAt }) => checkedAt));
+  const statusChanges = input.incidents
+    .flatMap(listIncidentChanges)
+    .filter(({ checkedAt }) => checkedAt > unsyncedRange.statusChangedAt && checkedAt < unsyncedRange.endAt)
+    .filter(({ checkedAt }) => !knownTimes.has(checkedAt));
+  return {
+    ...update,
+    periods: [...listInboundPeriods(unsyncedRange, input), ...update.periods],
+    results: [...statusChanges, ...update.results],
+  };
+}
+
+function buildStateUpdate(input: InboundUpdateInput): MonitorUpdate {
+  const { monitor, reportedState, incidents, context, now } = input;
   const outcome = getOutcome(reportedState);
   if (outcome === null) {
     const periods = getUnaggregatedPeriods(monitor, context, now);
@@ -173,17 +205,22 @@ export function buildInboundUpdate({
   }
 
   const results = buildInboundResults(monitor.state, reportedState, outcome, incidents);
-  // Uptime starts with the first result. Before the relay's retention period, no incident does not mean up.
+  // Uptime starts with the first result.
   const knownSince =
     monitor.state.aggregatedUntil ?? Math.min(now, ...results.map((result) => result.checkedAt));
-  const range = { startAt: Math.max(knownSince, now - RESOLVED_INCIDENT_RETENTION_MS), endAt: now };
   const aggregatedUntil = outcome === 'unknown' ? null : Math.max(knownSince, now);
   return {
     monitor: { ...monitor, state: { ...reportedState, aggregatedUntil } },
     transition: 'none',
-    periods: excludeUnknownPeriods(range, reportedState)
-      .flatMap((knownRange) => splitRangeByIncidents(knownRange, incidents))
-      .flatMap((period) => markMaintenance(period, monitor, context.maintenanceWindows)),
+    periods: listInboundPeriods({ startAt: knownSince, endAt: now }, input),
     results,
   };
+}
+
+export function buildInboundUpdate(input: InboundUpdateInput): MonitorUpdate {
+  const { monitor, reportedState } = input;
+  const update = isStateApplicable(monitor, reportedState)
+    ? buildStateUpdate(input)
+    : buildRowUpdate({ ...monitor, state: { ...monitor.state, unsyncedRange: undefined } });
+  return addUnsyncedHistory(update, input);
 }
