@@ -1,19 +1,22 @@
 import { expect, type Locator } from '@playwright/test';
 
 import { test } from '../support/browser/fixtures';
+import { PORTS } from '../support/browser/ports';
 
 const TAP_INTERVAL_MS = 250;
 
 /** Pauses the page's clock, so that the interval between the taps does not depend on the machine's load. */
-async function doubleTap(target: Locator): Promise<void> {
+async function doubleTap(target: Locator, waitForResult?: () => Promise<void>): Promise<void> {
   const page = target.page();
   await target.hover();
   await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 60_000);
-  for (let tapIndex = 0; tapIndex < 2; tapIndex++) {
-    await page.mouse.down();
-    await page.mouse.up();
-    await page.clock.runFor(TAP_INTERVAL_MS);
-  }
+  await page.mouse.down();
+  await page.mouse.up();
+  await page.clock.runFor(TAP_INTERVAL_MS);
+  await waitForResult?.();
+  await page.mouse.down();
+  await page.mouse.up();
+  await page.clock.runFor(TAP_INTERVAL_MS);
   await page.clock.resume();
 }
 
@@ -36,4 +39,32 @@ test('a double tap on Continue advances Onboarding by one step', async ({ page, 
   await doubleTap(app.getByRole('button', { name: 'Continue' }));
 
   await expect(app.getByRole('progressbar', { name: 'Step 2 of 3' })).toBeVisible();
+});
+
+test('a double tap on Save does not press + on the Dashboard', async ({ page, app }) => {
+  await page.goto('/?scenario=monitoring-new-monitor');
+  await app.getByRole('button', { name: 'Add monitor' }).click();
+  await app.getByRole('textbox', { name: 'URL' }).fill(`http://localhost:${PORTS.http}`);
+
+  await doubleTap(app.getByRole('button', { name: 'Save' }), () => app.getByText('was added.').waitFor());
+
+  await expect(app.getByRole('heading', { name: 'Dashboard' })).toBeVisible();
+});
+
+test('a double tap on + does not press Save in the form', async ({ page, app }) => {
+  await page.goto('/?scenario=monitoring-new-monitor');
+  const urlField = app.getByRole('textbox', { name: 'URL' });
+
+  await doubleTap(app.getByRole('button', { name: 'Add monitor' }), () => urlField.waitFor());
+
+  await expect(app.getByRole('alert')).toHaveCount(0);
+});
+
+test('a double tap on Pause leaves the monitor paused', async ({ page, app }) => {
+  await page.goto('/monitor/storefront?scenario=monitoring-healthy');
+  const resumeButton = app.getByRole('button', { name: 'Resume' }).first();
+
+  await doubleTap(app.getByRole('button', { name: 'Pause' }), () => resumeButton.waitFor());
+
+  await expect(resumeButton).toBeVisible();
 });

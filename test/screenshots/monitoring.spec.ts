@@ -25,8 +25,9 @@ async function scrollDown(app: Locator): Promise<void> {
   await app.page().mouse.wheel(0, 3000);
 }
 
-function touchChart(app: Locator): Promise<void> {
-  return app.getByRole('img', { name: /^Response time/ }).click();
+async function touchChart(app: Locator): Promise<void> {
+  await app.getByRole('img', { name: /^Response time/ }).hover();
+  await app.page().mouse.down();
 }
 
 const STATES: [name: string, scenario: string, path: string, expectedText: string, prepare?: Preparation][] =

@@ -35,7 +35,7 @@ function addFinalUrl(report: CheckReport, request: HttpRequest, config: HttpConf
   return { ...report, detail: `${report.detail} (redirected to ${finalUrl}${secretsNote})`, cause, finalUrl };
 }
 
-function shouldFollowRedirects({ followsRedirects = true, expectedStatuses }: HttpConfig): boolean {
+export function shouldFollowRedirects({ followsRedirects = true, expectedStatuses }: HttpConfig): boolean {
   return followsRedirects && !expectedStatuses.every(({ min, max }) => min >= 300 && max <= 399);
 }
 

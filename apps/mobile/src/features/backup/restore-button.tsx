@@ -15,9 +15,9 @@ import type { RestoreSource } from './actions/read-restore-file';
 import { restoreData } from './actions/restore-data';
 
 const OUTCOME_MESSAGES: Record<TransferOutcome, string> = {
-  completed: 'Your data is restored',
-  pending: 'Restored. Heartbeat alerts move to this phone as soon as the relay can be reached.',
-  conflict: 'Restored, but another phone already uses this backup’s heartbeat URLs.',
+  completed: 'Your data is restored.',
+  pending: 'Your data is restored. Heartbeat alerts move to this phone as soon as the relay can be reached.',
+  conflict: 'Your data is restored, but another phone already uses this backup’s heartbeat URLs.',
 };
 
 function describeReplacement({ backupSecrets }: RestoreSource): string {
@@ -49,7 +49,7 @@ export function RestoreButton({ source, isDisabled, onRunningChange }: RestoreBu
     isRestoredRef.current = true;
     // A restore on a new phone skips Onboarding, which would have asked.
     await services.notifications.requestPermission();
-    showToast(OUTCOME_MESSAGES[outcome]);
+    showToast(OUTCOME_MESSAGES[outcome], outcome === 'completed' ? 'success' : 'info');
     // Restored history notifies no live query, so the tabs have to mount again.
     navigation.dispatch((state) => CommonActions.reset({ ...state, index: 0, routes: [{ name: '(tabs)' }] }));
   });

@@ -4,6 +4,7 @@ import { type ReactNode, useState } from 'react';
 
 import { AppText } from '../../components/app-text';
 import { Card } from '../../components/card';
+import { DoubleTapGuard } from '../../components/double-tap-guard';
 import { LoadingState } from '../../components/empty-state';
 import { IconButton } from '../../components/icon-button';
 import { summarizeDetail } from '../../components/monitors/monitor-text';
@@ -70,6 +71,7 @@ export function IncidentScreen(): ReactNode {
         {incident === null && <MissingIncident key={id} />}
         {incident && <IncidentContent key={id} incident={incident} onOpenNote={setNoteTarget} />}
       </ScreenScroll>
+      {incident && <DoubleTapGuard contentKey={incident.acknowledgedAt === null} />}
       {incident && (
         <ShareSheet
           incident={incident}

@@ -7,6 +7,7 @@ import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button } from '../../components/button';
+import { DoubleTapGuard } from '../../components/double-tap-guard';
 import { EmptyState, LoadingState } from '../../components/empty-state';
 import { IconButton } from '../../components/icon-button';
 import { PagedRowList } from '../../components/paged-row-list';
@@ -59,25 +60,30 @@ function IncidentList(): ReactNode {
   }
   const loadedSince = hasNextPage ? (endedRoots.at(-1)?.resolvedAt ?? 0) : 0;
   const items = buildHistoryItems(outages, expandedIds, loadedSince);
+  const unacknowledgedCount = openIncidents.filter(({ acknowledgedAt }) => acknowledgedAt === null).length;
   return (
-    <PagedRowList
-      rows={items}
-      renderRow={renderItem}
-      onEndReached={endedRoots.length < items.length * MAX_INCIDENTS_PER_ROW ? loadNextPage : undefined}
-      refreshAction={refreshAction}
-      header={
-        <View style={styles.header}>
-          <ConnectionBanner />
-          <OpenIncidents incidents={openIncidents} />
-          {items.length > 0 && <HistoryHeader openIncidents={openIncidents} />}
-        </View>
-      }
-      footer={
-        hasNextPage ? (
-          <Button label="Show older incidents" variant="text" onPress={loadNextPage} />
-        ) : undefined
-      }
-    />
+    <>
+      <PagedRowList
+        rows={items}
+        renderRow={renderItem}
+        onEndReached={endedRoots.length < items.length * MAX_INCIDENTS_PER_ROW ? loadNextPage : undefined}
+        refreshAction={refreshAction}
+        header={
+          <View style={styles.header}>
+            <ConnectionBanner />
+            <OpenIncidents incidents={openIncidents} />
+            {items.length > 0 && <HistoryHeader openIncidents={openIncidents} />}
+          </View>
+        }
+        footer={
+          hasNextPage ? (
+            <Button label="Show older incidents" variant="text" onPress={loadNextPage} />
+          ) : undefined
+        }
+      />
+      {/* An acknowledged card shrinks, which moves another button under the finger. */}
+      <DoubleTapGuard contentKey={unacknowledgedCount} />
+    </>
   );
 }
 

@@ -33,8 +33,9 @@ function DeleteDataRow(): ReactNode {
     const { isRelayDeletionPending } = await deleteAllData(services);
     showToast(
       isRelayDeletionPending
-        ? 'Deleted from this phone. The alert relay follows as soon as it can be reached.'
-        : 'All data deleted',
+        ? 'Your data was deleted from this phone. The alert relay follows as soon as it can be reached.'
+        : 'All your data was deleted.',
+      isRelayDeletionPending ? 'info' : 'success',
     );
   }
   const { deleteAction, commandsSheet } = useDeletionWithScripts({

@@ -136,7 +136,7 @@ function IntegrationDetail({ integration }: { integration: Integration }): React
     return removeIntegration(services, integration.id);
   });
   return (
-    <StackScreen>
+    <StackScreen contentTitle={integration.name}>
       <IntegrationContent integration={integration} onRemove={() => setIsConfirming(true)} />
       <ConfirmSheet
         title={`Remove ${integration.name}?`}

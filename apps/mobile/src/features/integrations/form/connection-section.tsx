@@ -17,16 +17,24 @@ import { useField, useFormAddress } from './use-integration-form';
 
 const FIELD_KINDS = { baseUrl: 'address', username: 'code', apiKey: 'secret' } as const;
 
-function ConnectionField({ provider, name }: { provider: ProviderId; name: ConnectionFieldName }): ReactNode {
+interface ConnectionFieldProps {
+  provider: ProviderId;
+  name: ConnectionFieldName;
+  autoFocus: boolean;
+}
+
+function ConnectionField({ provider, name, autoFocus }: ConnectionFieldProps): ReactNode {
   const field = PROVIDERS[provider].form[name];
   const address = useFormAddress();
   if (field === null) return null;
+  const instruction = field.isRequired ? 'Paste it here' : 'Optional';
   return (
     <FormTextField
       name={name}
       label={field.label}
       kind={FIELD_KINDS[name]}
-      placeholder={field.placeholder ?? (field.isRequired ? 'Paste it here' : 'Optional')}
+      placeholder={field.placeholder === undefined ? instruction : `e.g. ${field.placeholder}`}
+      autoFocus={autoFocus}
       hint={name === 'baseUrl' && address !== null ? `Reads from ${address.baseUrl}` : field.helpText}
     />
   );
@@ -62,8 +70,15 @@ export function ProviderCard({ onChange }: { onChange?: (provider: ProviderId) =
   );
 }
 
-export function ConnectionSection({ isKeyShared }: { isKeyShared: boolean }): ReactNode {
+export function ConnectionSection({
+  isKeyShared,
+  isNew,
+}: {
+  isKeyShared: boolean;
+  isNew?: boolean;
+}): ReactNode {
   const provider = useField('provider').value;
+  const firstRequiredName = CONNECTION_FIELD_NAMES.find((name) => PROVIDERS[provider].form[name]?.isRequired);
   const pinField = useField('pin');
   const isPinned = Boolean(useFormAddress()?.pinnedFingerprint);
   const footer = isKeyShared
@@ -73,7 +88,12 @@ export function ConnectionSection({ isKeyShared }: { isKeyShared: boolean }): Re
     <Section title="Connection" footer={footer}>
       <RowCard>
         {CONNECTION_FIELD_NAMES.map((name) => (
-          <ConnectionField key={name} provider={provider} name={name} />
+          <ConnectionField
+            key={name}
+            provider={provider}
+            name={name}
+            autoFocus={isNew === true && name === firstRequiredName}
+          />
         ))}
         {isPinned && (
           <ListRow
@@ -84,7 +104,7 @@ export function ConnectionSection({ isKeyShared }: { isKeyShared: boolean }): Re
             }
           />
         )}
-        <FormTextField name="name" label="Name" placeholder={PROVIDERS[provider].displayName} />
+        <FormTextField name="name" label="Name" placeholder={`Default: ${PROVIDERS[provider].displayName}`} />
       </RowCard>
     </Section>
   );

@@ -1,11 +1,10 @@
-import { formatJsonCondition } from '@uptime/checks/json/json-conditions';
 import { formatExpiryDate, formatRemainingTime } from '@uptime/checks/shared/expiry';
-import { formatExpectedStatuses } from '@uptime/checks/targets/expected-statuses';
 import type { Monitor } from '@uptime/core/monitors/monitor';
-import { getStartTlsMode, type HttpConfig, type TlsConfig } from '@uptime/core/monitors/monitor-config';
 import type { ReactNode } from 'react';
 
+import { AppText } from '../../../components/app-text';
 import { ListRow } from '../../../components/list-row';
+import { listConfigRows } from './config-rows';
 
 function ExpiryRow({ monitor: { config, state }, now }: { monitor: Monitor; now: number }): ReactNode {
   const { expiresAt } = state;
@@ -19,42 +18,24 @@ function ExpiryRow({ monitor: { config, state }, now }: { monitor: Monitor; now:
   );
 }
 
-function HttpRows({ config, finalUrl }: { config: HttpConfig; finalUrl?: string }): ReactNode {
-  const { method, keyword, forbiddenKeyword, jsonConditions = [], timeoutSec } = config;
-  const conditions = [
-    `HTTP ${formatExpectedStatuses(config.expectedStatuses)}`,
-    ...(keyword === null ? [] : [`Contains “${keyword}”`]),
-    ...(forbiddenKeyword === undefined ? [] : [`Does not contain “${forbiddenKeyword}”`]),
-    ...jsonConditions.map(formatJsonCondition),
-  ];
+function renderCode(code: string): ReactNode {
   return (
-    <>
-      {finalUrl !== undefined && <ListRow title="Redirects to" subtitle={finalUrl} />}
-      {conditions.length === 1 ? (
-        <ListRow title="Up when" value={conditions[0]} />
-      ) : (
-        <ListRow title="Up when" subtitle={conditions.join('\n')} />
-      )}
-      {method !== 'GET' && <ListRow title="Method" value={method} />}
-      {timeoutSec !== undefined && <ListRow title="Timeout" value={`${timeoutSec} s`} />}
-      {config.followsRedirects === false && <ListRow title="Redirects" value="Not followed" />}
-    </>
+    <AppText variant="caption" color="onSurfaceVariant" isMono>
+      {code}
+    </AppText>
   );
-}
-
-function TlsRows({ config }: { config: TlsConfig }): ReactNode {
-  const mode = getStartTlsMode(config);
-  return mode !== 'none' && <ListRow title="STARTTLS" value={mode.toUpperCase()} />;
 }
 
 /** The rows of "Details" that say what a check expects and has found. */
 export function CheckRows({ monitor, now }: { monitor: Monitor; now: number }): ReactNode {
-  const { config, state } = monitor;
+  const { finalUrl } = monitor.state;
   return (
     <>
+      {listConfigRows(monitor.config).map(({ title, value, code }) => (
+        <ListRow key={title} title={title} value={value} subtitle={code && renderCode(code)} />
+      ))}
       <ExpiryRow monitor={monitor} now={now} />
-      {config.type === 'http' && <HttpRows config={config} finalUrl={state.finalUrl} />}
-      {config.type === 'tls' && <TlsRows config={config} />}
+      {finalUrl !== undefined && <ListRow title="Redirects to" subtitle={renderCode(finalUrl)} />}
     </>
   );
 }

@@ -5,6 +5,7 @@ import { Stack, useLocalSearchParams } from 'expo-router';
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import { type ReactNode, useState } from 'react';
 
+import { DoubleTapGuard } from '../../../components/double-tap-guard';
 import { LoadingState } from '../../../components/empty-state';
 import { IconButton } from '../../../components/icon-button';
 import { MissingItemScreen } from '../../../components/missing-item-screen';
@@ -56,7 +57,7 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
       ? timeline.hours.some(({ latencyCount }) => latencyCount > 0)
       : isCheckConfig(config) && config.type !== 'domain';
   const pingSetup = isInboundConfig(config) && !isReportMonitor(monitor) && (
-    <PingSetup config={config} monitorId={id} />
+    <PingSetup config={config} monitorId={id} isCollapsible={monitor.state.checkedAt !== null} />
   );
   // Until the first ping, setting up the job is the only thing to do.
   const isSetupFirst = monitor.state.checkedAt === null && !monitor.isPaused;
@@ -115,6 +116,7 @@ function MonitorPage({ monitorId }: { monitorId: string }): ReactNode {
       action={<IconButton icon={Ellipsis} label="More actions" onPress={() => setVisibleSheet('menu')} />}
     >
       <MonitorContent detail={detail} onMute={() => setVisibleSheet('mute')} />
+      <DoubleTapGuard contentKey={detail.monitor.isPaused} />
       <MonitorSheets
         monitor={detail.monitor}
         visibleSheet={visibleSheet}

@@ -5,6 +5,7 @@ import { hasCheckLocation } from '@uptime/core/monitors/evaluator';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
 import { isServerReading } from '@uptime/core/monitors/server-monitors';
+import { formatNameList } from '@uptime/core/text';
 import { formatInterval } from '@uptime/core/time';
 import { router } from 'expo-router';
 import Siren from 'lucide-react-native/icons/siren';
@@ -13,18 +14,22 @@ import type { ReactNode } from 'react';
 import { RowCard } from '../../../components/card';
 import { Icon } from '../../../components/icon';
 import { ListRow } from '../../../components/list-row';
+import { ALERT_ROW_PROPS } from '../../../components/monitors/alert-settings';
 import { useLocationTitle } from '../../../components/monitors/location-picker';
 import { summarizeDetail } from '../../../components/monitors/monitor-text';
 import { MONITOR_TYPE_APPEARANCE } from '../../../components/monitors/monitor-type-appearance';
 import { Section } from '../../../components/section';
 import { formatDayAndTime } from '../../../components/time-text';
+import { queryProfiles } from '../../../database/tables/profiles';
 import { useCoverage } from '../../../hooks/use-coverage';
+import { useLiveQuery } from '../../../hooks/use-live-query';
 import { IncidentRow } from '../../incidents/components/incident-row';
 import { HistoryRow } from './result-row';
 import { CheckRows } from './check-rows';
 import type { MonitorDetail } from './use-monitor-detail';
 
 const MAX_ROW_COUNT = 5;
+const ALERT_FLAG_NAMES = ['escalationEnabled', 'isCritical', 'flapDampingEnabled'] as const;
 
 interface HistorySectionProps {
   monitorId: string;
@@ -93,15 +98,8 @@ function LocationRow({ monitor }: { monitor: Monitor }): ReactNode {
 function ScheduleRows({ monitor }: { monitor: Monitor }): ReactNode {
   const { config, intervalSec } = monitor;
   const intervalText = `Every ${formatInterval(intervalSec)}`;
-  if (isInboundConfig(config)) {
-    const cron = config.type === 'heartbeat' ? config.cron : null;
-    return (
-      <>
-        <ListRow title="Expected" value={cron ? `${cron.expression} (${cron.timeZone})` : intervalText} />
-        <ListRow title="Grace" value={formatInterval(config.graceSec)} />
-      </>
-    );
-  }
+  if (config.type === 'heartbeat' && config.cron !== null) return null;
+  if (isInboundConfig(config)) return <ListRow title="Expected" value={intervalText} />;
   if (!hasCheckLocation(monitor)) return null;
   return (
     <>
@@ -112,7 +110,8 @@ function ScheduleRows({ monitor }: { monitor: Monitor }): ReactNode {
 }
 
 function AlertRows({ detail: { monitor, dependency } }: { detail: MonitorDetail }): ReactNode {
-  const { dependsOnMonitorId, alertDelaySec, flapDampingEnabled } = monitor;
+  const { dependsOnMonitorId, alertDelaySec, profileIds } = monitor;
+  const profiles = useLiveQuery(queryProfiles)?.filter(({ id }) => profileIds.includes(id)) ?? [];
   return (
     <>
       {dependency && (
@@ -124,7 +123,16 @@ function AlertRows({ detail: { monitor, dependency } }: { detail: MonitorDetail 
         />
       )}
       <ListRow title="Alert after" value={alertDelaySec === 0 ? 'At once' : formatInterval(alertDelaySec)} />
-      <ListRow title="Flap damping" value={flapDampingEnabled ? 'On' : 'Off'} />
+      {profiles.length > 0 && (
+        <ListRow title="Alerts only in" value={formatNameList(profiles.map(({ name }) => name))} />
+      )}
+      {ALERT_FLAG_NAMES.map((flagName) => (
+        <ListRow
+          key={flagName}
+          title={ALERT_ROW_PROPS[flagName].title}
+          value={monitor[flagName] ? 'On' : 'Off'}
+        />
+      ))}
     </>
   );
 }
@@ -147,9 +155,11 @@ export function DetailsSection({ detail }: { detail: MonitorDetail }): ReactNode
           />
         )}
         <ListRow title="Type" value={MONITOR_TYPE_APPEARANCE[monitor.config.type].label} />
-        <CheckRows monitor={monitor} now={detail.now} />
         {group && <ListRow title={integration ? 'Source' : 'Group'} value={group.name} />}
         <ScheduleRows monitor={monitor} />
+        <CheckRows monitor={monitor} now={detail.now} />
+      </RowCard>
+      <RowCard>
         <AlertRows detail={detail} />
       </RowCard>
     </Section>

@@ -1,10 +1,14 @@
 import type { InboundConfig } from '@uptime/core/monitors/monitor-config';
+import ChevronDown from 'lucide-react-native/icons/chevron-down';
+import ChevronUp from 'lucide-react-native/icons/chevron-up';
 import CloudOff from 'lucide-react-native/icons/cloud-off';
 import { type ReactNode, useState } from 'react';
 
 import { Banner } from '../../../components/banner';
 import { RowCard } from '../../../components/card';
 import { CopyableText } from '../../../components/copyable-text';
+import { Icon } from '../../../components/icon';
+import { ListRow } from '../../../components/list-row';
 import { Section } from '../../../components/section';
 import { SegmentedControl } from '../../../components/segmented-control';
 import { useServices } from '../../../services/services-context';
@@ -22,6 +26,8 @@ interface PingSetupProps {
   monitorId?: string;
   /** True while no stored monitor has this URL. */
   isDraft?: boolean;
+  /** Puts the URL and the instructions behind a row, for a job that is already set up. */
+  isCollapsible?: boolean;
 }
 
 const FORMAT_OPTIONS = [
@@ -49,8 +55,9 @@ function PingSnippetSection({ relayUrl, config }: { relayUrl: string; config: In
   );
 }
 
-export function PingSetup({ config, monitorId, isDraft }: PingSetupProps): ReactNode {
+export function PingSetup({ config, monitorId, isDraft, isCollapsible }: PingSetupProps): ReactNode {
   const { relayUrl } = useServices().config;
+  const [isExpanded, setIsExpanded] = useState(false);
   if (relayUrl === null) {
     return (
       <Banner
@@ -64,17 +71,31 @@ export function PingSetup({ config, monitorId, isDraft }: PingSetupProps): React
   return (
     <>
       {monitorId !== undefined && <PingStatusBanner monitorId={monitorId} />}
-      <Section
-        title="Where your job reports"
-        detail={isDraft ? 'Works once saved' : undefined}
-        footer={USAGE_BY_TYPE[config.type]}
-      >
+      {isCollapsible && (
         <RowCard>
-          <CopyableText label="Ping URL" text={buildPingUrl(relayUrl, config)} />
-          {monitorId !== undefined && <ReplaceUrlRow monitorId={monitorId} />}
+          <ListRow
+            title="Ping URL and setup"
+            aria-expanded={isExpanded}
+            trailing={<Icon icon={isExpanded ? ChevronUp : ChevronDown} size={18} />}
+            onPress={() => setIsExpanded(!isExpanded)}
+          />
         </RowCard>
-      </Section>
-      <PingSnippetSection relayUrl={relayUrl} config={config} />
+      )}
+      {(!isCollapsible || isExpanded) && (
+        <>
+          <Section
+            title="Where your job reports"
+            detail={isDraft ? 'Works once saved' : undefined}
+            footer={USAGE_BY_TYPE[config.type]}
+          >
+            <RowCard>
+              <CopyableText label="Ping URL" text={buildPingUrl(relayUrl, config)} />
+              {monitorId !== undefined && <ReplaceUrlRow monitorId={monitorId} />}
+            </RowCard>
+          </Section>
+          <PingSnippetSection relayUrl={relayUrl} config={config} />
+        </>
+      )}
     </>
   );
 }
