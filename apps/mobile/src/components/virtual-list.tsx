@@ -1,5 +1,5 @@
-import { FlashList, type FlashListProps } from '@shopify/flash-list';
-import { createContext, type ReactNode, useContext, useLayoutEffect, useRef } from 'react';
+import { FlashList, type FlashListProps, type FlashListRef } from '@shopify/flash-list';
+import { createContext, type ReactNode, type Ref, useContext, useLayoutEffect, useRef } from 'react';
 import { View, type ViewProps } from 'react-native';
 
 const ItemCountContext = createContext({ current: 0 });
@@ -18,7 +18,9 @@ function Cell({ index, onLayout, ...viewProps }: ViewProps & { index: number }):
 }
 
 /** Keeps its scroll offset when items move, so that it does not follow a monitor that sorts to the top. */
-export function VirtualList<T>(listProps: FlashListProps<T> & { data: readonly T[] }): ReactNode {
+export function VirtualList<T>(
+  listProps: FlashListProps<T> & { data: readonly T[]; ref?: Ref<FlashListRef<T>> },
+): ReactNode {
   const itemCount = listProps.data.length;
   const itemCountRef = useRef(itemCount);
   useLayoutEffect(() => {

@@ -15,11 +15,11 @@ beforeEach(async () => {
 
 it.each([
   ['lab', 1, ['shop', 'lab', 'jobs']],
-  ['jobs', -1, ['lab', 'jobs', 'shop']],
-  ['lab', -1, ['lab', 'shop', 'jobs']],
+  ['jobs', 0, ['jobs', 'lab', 'shop']],
+  ['lab', 9, ['shop', 'jobs', 'lab']],
   ['deleted', 1, ['lab', 'shop', 'jobs']],
-] as const)('moves %s by %d to give %j', async (groupId, offset, expectedIds) => {
-  await moveGroup(services, groupId, offset);
+] as const)('moves %s to index %d to give %j', async (groupId, toIndex, expectedIds) => {
+  await moveGroup(services, groupId, toIndex);
 
   expect((await queryGroups(services.database).fetch()).map(({ id }) => id)).toEqual(expectedIds);
 });

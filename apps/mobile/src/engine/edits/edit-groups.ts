@@ -74,15 +74,17 @@ export async function renameGroup(services: Services, groupId: string, name: str
   });
 }
 
-export function moveGroup(services: Services, groupId: string, offset: -1 | 1): Promise<void> {
+export function moveGroup(services: Services, groupId: string, toIndex: number): Promise<void> {
   const { database } = services;
   return commitChanges(services, async () => {
     const groups = await queryGroups(database).fetch();
     const movedGroup = groups.find(({ id }) => id === groupId);
     if (movedGroup === undefined) return [];
     const orderedGroups = groups.filter(({ id }) => id !== groupId);
-    orderedGroups.splice(Math.max(0, groups.indexOf(movedGroup) + offset), 0, movedGroup);
-    return orderedGroups.map((group, sortOrder) => putRow(groupsTable, { ...group, sortOrder }));
+    orderedGroups.splice(toIndex, 0, movedGroup);
+    return orderedGroups.flatMap((group, sortOrder) =>
+      group.sortOrder === sortOrder ? [] : putRow(groupsTable, { ...group, sortOrder }),
+    );
   });
 }
 
