@@ -28,12 +28,12 @@ export function readImportText(
   text: string,
   fileName = '',
   variableValues: Record<string, string> = {},
-): ImportSource {
+): Promise<ImportSource> {
   return readImportSource({ text, fileName }, new Map(Object.entries(variableValues)));
 }
 
-export function previewImport(text: string, services = createImportServices()): Promise<ImportPreview> {
-  return buildImportPreview(services, readImportText(text));
+export async function previewImport(text: string, services = createImportServices()): Promise<ImportPreview> {
+  return buildImportPreview(services, await readImportText(text));
 }
 
 export function previewGatusEndpoint(fields: object): Promise<ImportPreview> {

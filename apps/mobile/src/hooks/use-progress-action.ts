@@ -11,7 +11,8 @@ const STEP_LABELS: Record<ProgressStep, string> = {
   save_setup: 'Saving your setup',
   merge_history: 'Adding missing history',
   sum_totals: 'Adding up uptime',
-  read_source: 'Reading it',
+  open_source: 'Opening the file',
+  read_source: 'Finding the monitors',
   check_entries: 'Checking each monitor',
 };
 

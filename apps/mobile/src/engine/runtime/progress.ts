@@ -6,6 +6,7 @@ export type ProgressStep =
   | 'save_setup'
   | 'merge_history'
   | 'sum_totals'
+  | 'open_source'
   | 'read_source'
   | 'check_entries';
 

@@ -1,6 +1,6 @@
 import { formatCountSentence } from '@uptime/core/text';
 import { UserFacingError } from '@uptime/core/user-error';
-import { router } from 'expo-router';
+import { router, useNavigation } from 'expo-router';
 import { type ReactNode, useRef, useState } from 'react';
 
 import { DiscardGuard } from '../../components/discard-guard';
@@ -9,7 +9,9 @@ import { StackScreen } from '../../components/stack-screen';
 import { runDueChecks } from '../../engine/checks/run-checks';
 import { awaitAndReportErrors } from '../../engine/delivery/app-failures';
 import { awaitFirstRelayResults } from '../../engine/relay/run-relay-checks';
+import type { ReportProgress } from '../../engine/runtime/progress';
 import { useAction } from '../../hooks/use-action';
+import { useProgressAction } from '../../hooks/use-progress-action';
 import { useToast } from '../../hooks/use-toast';
 import { useServices } from '../../services/services-context';
 import { buildImportPreview, type ImportPreview, type NewItem } from './actions/build-preview';
@@ -31,23 +33,25 @@ interface TemplateInput {
 export function ImportScreen(): ReactNode {
   const services = useServices();
   const showToast = useToast();
+  const navigation = useNavigation();
   const isSavedRef = useRef(false);
   const [text, setText] = useState('');
   const [template, setTemplate] = useState<TemplateInput | null>(null);
   const [variableValues, setVariableValues] = useState<ReadonlyMap<string, string>>(new Map());
   const [preview, setPreview] = useState<ImportPreview | null>(null);
 
-  async function openInput(input: ImportInput): Promise<void> {
-    const source = readImportSource(input, null);
+  async function openInput(input: ImportInput, reportProgress: ReportProgress): Promise<void> {
+    const source = await readImportSource(input, null, reportProgress);
     const { variables = [] } = source;
     if (variables.length > 0) setTemplate({ input, variables });
-    else setPreview(await buildImportPreview(services, source));
+    else setPreview(await buildImportPreview(services, source, reportProgress));
   }
 
-  const previewAction = useAction(async () => {
+  const previewAction = useProgressAction(async (reportProgress) => {
     if (template === null) return;
     try {
-      setPreview(await buildImportPreview(services, readImportSource(template.input, variableValues)));
+      const source = await readImportSource(template.input, variableValues, reportProgress);
+      setPreview(await buildImportPreview(services, source, reportProgress));
       setTemplate({ ...template, errorMessage: undefined });
     } catch (error) {
       if (!(error instanceof UserFacingError)) throw error;
@@ -64,7 +68,8 @@ export function ImportScreen(): ReactNode {
     services.haptics.playFeedback('success');
     showToast(formatCountSentence(items.length, 'monitor', 'imported'), 'success');
     isSavedRef.current = true;
-    router.replace('/imported');
+    // The import also completes after the user has left this screen.
+    if (navigation.isFocused()) router.replace('/imported');
   });
 
   function renderStep(): ReactNode {
@@ -82,6 +87,7 @@ export function ImportScreen(): ReactNode {
   }
 
   function showPreviousStep(): void {
+    previewAction.cancel();
     if (preview === null) setTemplate(null);
     else setPreview(null);
   }
@@ -91,10 +97,16 @@ export function ImportScreen(): ReactNode {
     <StackScreen
       isModal
       title="Import monitors"
-      action={hasPreviousStep && <HeaderButton label="Change" onPress={showPreviousStep} />}
+      action={
+        hasPreviousStep &&
+        !importAction.isRunning && <HeaderButton label="Change" onPress={showPreviousStep} />
+      }
     >
       {renderStep()}
-      <DiscardGuard hasChanges={text.trim() !== '' || variableValues.size > 0} isSavedRef={isSavedRef} />
+      <DiscardGuard
+        hasChanges={!importAction.isRunning && (text.trim() !== '' || variableValues.size > 0)}
+        isSavedRef={isSavedRef}
+      />
     </StackScreen>
   );
 }

@@ -12,11 +12,14 @@ import { RowCard } from '../../components/card';
 import { IconBadge } from '../../components/icon';
 import { IconButton } from '../../components/icon-button';
 import { ListRow } from '../../components/list-row';
+import { ProgressBar } from '../../components/progress-bar';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { Section } from '../../components/section';
 import { Spinner } from '../../components/spinner';
 import { TextField } from '../../components/text-field';
+import type { ReportProgress } from '../../engine/runtime/progress';
 import { useAction } from '../../hooks/use-action';
+import { useProgressAction } from '../../hooks/use-progress-action';
 import { useServices } from '../../services/services-context';
 import { MAX_ENTRY_COUNT, MAX_IMPORT_MB, MAX_TEXT_KB } from './actions/sources/import-entry';
 import type { ImportInput } from './actions/sources/detect-format';
@@ -28,7 +31,7 @@ interface SourceStepProps {
   text: string;
   onChangeText: (text: string) => void;
   /** Rejects with `UserFacingError` for an input that cannot be read. */
-  onOpen: (input: ImportInput) => Promise<void>;
+  onOpen: (input: ImportInput, reportProgress: ReportProgress) => Promise<void>;
 }
 
 interface Failure {
@@ -60,9 +63,11 @@ export function SourceStep({ text, onChangeText, onOpen }: SourceStepProps): Rea
   async function openInput(
     fileName: string | null,
     input: Promise<ImportInput> | ImportInput,
+    reportProgress: ReportProgress,
   ): Promise<void> {
+    setFailure(null);
     try {
-      await onOpen(await input);
+      await onOpen(await input, reportProgress);
     } catch (error) {
       if (!(error instanceof UserFacingError)) throw error;
       services.haptics.playFeedback('error');
@@ -75,11 +80,13 @@ export function SourceStep({ text, onChangeText, onOpen }: SourceStepProps): Rea
     onChangeText(nextText);
   }
 
-  const fileAction = useAction(async () => {
+  const fileAction = useProgressAction(async (reportProgress) => {
     const file = await services.files.pickFile();
-    if (file !== null) await openInput(file.name, readImportFile(file));
+    if (file !== null) await openInput(file.name, readImportFile(file, reportProgress), reportProgress);
   });
-  const textAction = useAction(() => openInput(null, { text, fileName: '' }));
+  const textAction = useProgressAction((reportProgress) =>
+    openInput(null, { text, fileName: '' }, reportProgress),
+  );
   const pasteAction = useAction(async () => changeText(await services.clipboard.readText()));
 
   return (
@@ -91,9 +98,10 @@ export function SourceStep({ text, onChangeText, onOpen }: SourceStepProps): Rea
             subtitle="Uptime Kuma, Gatus, UptimeRobot, Upptime, blackbox_exporter or CSV"
             leading={<IconBadge icon={FileUp} tone="accent" />}
             trailing={fileAction.isRunning ? <Spinner /> : undefined}
-            onPress={fileAction.run}
+            onPress={() => !textAction.isRunning && fileAction.run()}
           />
         </RowCard>
+        <ProgressBar progress={fileAction.progress} />
         {failure !== null && <FailureBanner {...failure} />}
       </Section>
       <Section title="From a list">
@@ -104,6 +112,7 @@ export function SourceStep({ text, onChangeText, onOpen }: SourceStepProps): Rea
             multiline
             placeholder={'Paste here, e.g.\nhttps://example.com\ndb.example.com:5432'}
             value={text}
+            readOnly={textAction.isRunning}
             error={failure?.fileName === null ? failure.error.message : undefined}
             control={
               text === '' ? (
@@ -116,10 +125,11 @@ export function SourceStep({ text, onChangeText, onOpen }: SourceStepProps): Rea
       </Section>
       <Button
         label="Preview"
-        isDisabled={text.trim() === ''}
+        isDisabled={text.trim() === '' || fileAction.isRunning}
         isLoading={textAction.isRunning}
         onPress={textAction.run}
       />
+      <ProgressBar progress={textAction.progress} />
     </ScreenScroll>
   );
 }

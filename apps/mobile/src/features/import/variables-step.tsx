@@ -3,10 +3,11 @@ import type { ReactNode } from 'react';
 
 import { Button } from '../../components/button';
 import { RowCard } from '../../components/card';
+import { ProgressBar } from '../../components/progress-bar';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { Section } from '../../components/section';
 import { TextField } from '../../components/text-field';
-import type { Action } from '../../hooks/use-action';
+import type { ProgressAction } from '../../hooks/use-progress-action';
 import { MAX_VARIABLE_VALUE_LENGTH, type Variable } from './actions/sources/variables';
 
 /** Flux setups name their domain SECRET_DOMAIN, which is not worth hiding. */
@@ -16,7 +17,7 @@ interface VariablesStepProps {
   variables: readonly Variable[];
   values: ReadonlyMap<string, string>;
   errorMessage: string | undefined;
-  previewAction: Action<[]>;
+  previewAction: ProgressAction;
   onChange: (values: ReadonlyMap<string, string>) => void;
 }
 
@@ -56,6 +57,7 @@ export function VariablesStep({
         </RowCard>
       </Section>
       <Button label="Preview" isLoading={previewAction.isRunning} onPress={previewAction.run} />
+      <ProgressBar progress={previewAction.progress} />
     </ScreenScroll>
   );
 }

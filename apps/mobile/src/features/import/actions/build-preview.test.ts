@@ -7,8 +7,8 @@ import {
 
 import { buildImportPreview } from './build-preview';
 
-function previewFixture(fileName: string, variableValues: Record<string, string> = {}) {
-  const source = readImportText(readImportFixture(fileName), fileName, variableValues);
+async function previewFixture(fileName: string, variableValues: Record<string, string> = {}) {
+  const source = await readImportText(readImportFixture(fileName), fileName, variableValues);
   return buildImportPreview(createImportServices(), source);
 }
 

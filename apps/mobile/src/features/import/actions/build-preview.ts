@@ -8,8 +8,9 @@ import { getDeviceTimeZone } from '@uptime/core/time';
 
 import { queryGroups } from '../../../database/tables/groups';
 import { queryMonitors } from '../../../database/tables/monitors';
-import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
+import { isYieldDue, mapWithYields, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { isLanHost } from '../../../engine/checks/default-networks';
+import { ignoreProgress } from '../../../engine/runtime/progress';
 import { unmaskConfig } from '../../../engine/secrets/http-secrets';
 import type { Services } from '../../../services/services';
 import { getConfigHost, isInboundType, isReadingType } from '../../monitors/actions/form-values';
@@ -26,7 +27,6 @@ import {
 } from './sources/import-entry';
 import { normalizeName, validateEntry, type ValidEntry } from './validate-entry';
 
-const ENTRIES_PER_TASK = 25;
 /** No source has a pin, and version 1 imported none of the other fields. */
 const IGNORED_CONFIG_FIELDS = {
   pinnedFingerprint: null,
@@ -92,19 +92,22 @@ function describeDuplicate(storedName: string | undefined, repeatedName: string 
 
 /** Two URLs that differ only in a masked part are different targets. */
 async function readUnmaskedMonitors(services: Services): Promise<Monitor[]> {
-  const monitors = await queryMonitors(services.database).fetch();
-  return Promise.all(
-    monitors.map(async (monitor) => ({
-      ...monitor,
-      config: await unmaskConfig(services, monitor.id, monitor.config),
-    })),
-  );
+  const monitors: Monitor[] = [];
+  for (const monitor of await queryMonitors(services.database).fetch()) {
+    if (isYieldDue()) await yieldToEventLoop();
+    monitors.push({ ...monitor, config: await unmaskConfig(services, monitor.id, monitor.config) });
+  }
+  return monitors;
 }
 
 /** A source qualifies a name only while it is ambiguous, so a monitor in a group matches with either name. */
-function getNamesByIdentity(monitors: readonly Monitor[], groups: readonly Group[]): Map<string, string> {
+async function getNamesByIdentity(
+  monitors: readonly Monitor[],
+  groups: readonly Group[],
+): Promise<Map<string, string>> {
   const namesByIdentity = new Map<string, string>();
   for (const { name, config, groupId } of monitors) {
+    if (isYieldDue()) await yieldToEventLoop();
     namesByIdentity.set(getIdentityKey({ name, config }), name);
     const group = groups.find(({ id }) => id === groupId);
     if (group) namesByIdentity.set(getIdentityKey({ name: qualifyName(group.name, name), config }), name);
@@ -135,18 +138,27 @@ function buildItem(
   };
 }
 
-export async function buildImportPreview(services: Services, source: ImportSource): Promise<ImportPreview> {
+export async function buildImportPreview(
+  services: Services,
+  source: ImportSource,
+  reportProgress = ignoreProgress,
+): Promise<ImportPreview> {
   const { format, warnings, entries } = source;
   const preview: ImportPreview = { format, warnings, newItems: [], existingItems: [], rejectedItems: [] };
   const monitors = await readUnmaskedMonitors(services);
-  const namesByTarget = new Map(monitors.map((monitor) => [getTargetKey(monitor), monitor.name]));
-  const namesByIdentity = getNamesByIdentity(monitors, await queryGroups(services.database).fetch());
+  const namesByTarget = new Map(
+    await mapWithYields(monitors, (monitor) => [getTargetKey(monitor), monitor.name] as const),
+  );
+  const namesByIdentity = await getNamesByIdentity(monitors, await queryGroups(services.database).fetch());
   const namesByRepetitionKey = new Map<string, string>();
   const timeZone = getDeviceTimeZone();
   const hasRelay = services.config.relayUrl !== null;
 
   for (const [index, entry] of entries.entries()) {
-    if (index % ENTRIES_PER_TASK === ENTRIES_PER_TASK - 1) await yieldToEventLoop();
+    if (isYieldDue()) {
+      reportProgress('check_entries', index / entries.length);
+      await yieldToEventLoop();
+    }
     const item = buildItem(entry, source, timeZone, hasRelay);
     if (item.kind === 'rejected') {
       preview.rejectedItems.push(rejectEntry(normalizeName(item.label), item.reason));

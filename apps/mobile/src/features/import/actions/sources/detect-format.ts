@@ -1,3 +1,5 @@
+import { mapWithYields } from '../../../../database/yield-to-event-loop';
+
 // The patterns run on up to 256 KB, so no two adjacent quantifiers match the same character, and none that follows
 // `^` crosses a line.
 
@@ -25,12 +27,14 @@ export function isTableFile(fileName: string): boolean {
   return /\.[ct]sv$/i.test(fileName);
 }
 
-function hasYamlKeys(lines: readonly string[]): boolean {
-  const fields = lines.flatMap((line) => {
-    const [, key, value = ''] = KEY_LINE.exec(line) ?? [];
-    // "Shop: https://example.org" is a line of a list.
-    return key === undefined ? [] : [{ key, isPair: value !== '' && !/^\w+:\/\//.test(value) }];
-  });
+function parseKeyLine(line: string): { key: string; isPair: boolean } | null {
+  const [, key, value = ''] = KEY_LINE.exec(line) ?? [];
+  // "Shop: https://example.org" is a line of a list.
+  return key === undefined ? null : { key, isPair: value !== '' && !/^\w+:\/\//.test(value) };
+}
+
+async function hasYamlKeys(lines: readonly string[]): Promise<boolean> {
+  const fields = (await mapWithYields(lines, parseKeyLine)).filter((field) => field !== null);
   if (fields.some(({ key }) => KNOWN_YAML_KEYS.includes(key))) return true;
   if (fields.filter(({ isPair }) => isPair).length > 1) return true;
   const headings = fields.filter(({ key, isPair }) => AMBIGUOUS_YAML_KEYS.includes(key) && !isPair);
@@ -41,14 +45,15 @@ function hasYamlKeys(lines: readonly string[]): boolean {
 export function startsAsYaml(text: string): boolean {
   const firstLine = text
     .split('\n')
-    .map((line) => line.trim())
-    .find((line) => line !== '' && !COMMENT_OR_STATEMENT.test(line));
+    .find((line) => line.trim() !== '' && !COMMENT_OR_STATEMENT.test(line.trim()))
+    ?.trim();
   return firstLine !== undefined && (/^(---|[[{])/.test(firstLine) || KEY_LINE.test(firstLine));
 }
 
 /** The file's extension decides when it is a known one. */
-export function detectSyntax({ text, fileName }: ImportInput): Syntax {
+export async function detectSyntax({ text, fileName }: ImportInput): Promise<Syntax> {
   if (/\.ya?ml(\.\w+)?$/i.test(fileName)) return 'yaml';
-  if (/\.json$/i.test(fileName) || JSON_START.test(text)) return GATUS_JSON_KEY.test(text) ? 'yaml' : 'json';
-  return !isTableFile(fileName) && hasYamlKeys(text.split('\n')) ? 'yaml' : 'text';
+  if (/\.json$/i.test(fileName) || JSON_START.test(text))
+    return text.includes('"endpoints"') && GATUS_JSON_KEY.test(text) ? 'yaml' : 'json';
+  return !isTableFile(fileName) && (await hasYamlKeys(text.split('\n'))) ? 'yaml' : 'text';
 }

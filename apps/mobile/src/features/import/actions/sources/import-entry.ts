@@ -10,7 +10,7 @@ import type { FormType, MonitorFormValues } from '../../../monitors/actions/form
 import type { Variable } from './variables';
 
 export const MAX_IMPORT_MB = 2;
-/** For every format except JSON. Their parsers are not native, and block the screen. */
+/** For every format except JSON. Their parsers are not native, and take seconds for this much. */
 export const MAX_TEXT_KB = 256;
 export const MAX_ENTRY_COUNT = 1000;
 const MAX_QUOTE_LENGTH = 60;

@@ -1,7 +1,8 @@
 import { UserFacingError } from '@uptime/core/user-error';
 
+import { mapWithYields } from '../../../../database/yield-to-event-loop';
 import { isTableFile } from './detect-format';
-import { isMapping } from './find-lists';
+import { isMapping } from './parse-yaml';
 
 const SUPPORTED_FORMATS =
   'Import reads a list of addresses, CSV, Uptime Kuma, Gatus, Upptime and blackbox_exporter targets.';
@@ -28,10 +29,11 @@ export function buildFormatError(formatName: string): UserFacingError {
   return new UserFacingError(`This is ${formatName}. ${SUPPORTED_FORMATS}`);
 }
 
-/** Throws for text whose lines would be misread as addresses. */
-export function assertUnstructured(text: string): void {
-  const formatName = TEXT_FORMATS.find(([pattern]) => pattern.test(text))?.[1];
-  if (formatName !== undefined) throw buildFormatError(formatName);
+/** Rejects for text whose lines would be misread as addresses. */
+export async function assertUnstructured(text: string): Promise<void> {
+  await mapWithYields(TEXT_FORMATS, ([pattern, formatName]) => {
+    if (pattern.test(text)) throw buildFormatError(formatName);
+  });
 }
 
 /** Names YAML or JSON that has no monitors. */

@@ -1,110 +1,113 @@
 import { UserFacingError } from '@uptime/core/user-error';
-import {
-  Composer,
-  type CST,
-  type Document,
-  isAlias,
-  isCollection,
-  isPair,
-  isScalar,
-  Lexer,
-  Parser,
-  visit,
-  type YAMLError,
-} from 'yaml';
+import { isAlias, isCollection, isMap, isScalar, type YAMLMap, type YAMLSeq } from 'yaml';
 
+import { isYieldDue, yieldToEventLoop } from '../../../../database/yield-to-event-loop';
+import { buildLineError, composeYaml } from './compose-yaml';
 import { MAX_IMPORT_BYTES } from './import-entry';
 
-const MAX_NESTING_DEPTH = 50;
-// Resolving an alias scans all earlier ones, so this cost also bounds their number.
-const ALIAS_COST_BYTES = 400;
+/** The least that a node adds to the expanded size, which therefore also bounds the number of nodes. */
+const NODE_COST_BYTES = 4;
+const MERGE_KEY = '<<';
+const ALIAS_MESSAGE =
+  'A YAML alias (*name) has no matching anchor (&name) above it, or merges something that is not a mapping.';
 
-/** Returns the size of `node` with its aliases expanded. `maxAliasCount` misses merges of empty mappings. */
-function measureExpandedSize(node: unknown, sizesByAnchor: Map<string, number>): number {
-  if (isAlias(node)) return ALIAS_COST_BYTES + (sizesByAnchor.get(node.source) ?? 0);
-  if (isPair(node))
-    return measureExpandedSize(node.key, sizesByAnchor) + measureExpandedSize(node.value, sizesByAnchor);
-  if (!isScalar(node) && !isCollection(node)) return 0;
+export type Mapping = Record<string, unknown>;
 
-  // An alias inside its own anchor expands without end.
-  if (node.anchor !== undefined) sizesByAnchor.set(node.anchor, Infinity);
-  let size = isScalar(node) ? String(node.value).length : 1;
-  for (const item of isCollection(node) ? node.items : []) size += measureExpandedSize(item, sizesByAnchor);
-  if (node.anchor !== undefined) sizesByAnchor.set(node.anchor, size);
-  return size;
+interface ParseOptions {
+  /** Limits the size of all documents with their aliases expanded. */
+  maxExpandedBytes?: number;
+  reportFraction?: (fraction: number) => void;
 }
 
-function buildLineError(text: string, offset: number, problem: string): UserFacingError {
-  return new UserFacingError(`Line ${text.slice(0, offset).split('\n').length} ${problem}`);
+export function isMapping(value: unknown): value is Mapping {
+  return typeof value === 'object' && value !== null && !Array.isArray(value);
 }
 
-/** The library's own message is not used, because it can quote a secret. */
-function describeYamlError({ code }: YAMLError): string {
-  return code === 'TAB_AS_INDENT'
-    ? 'is indented with a tab. YAML needs spaces.'
-    : 'is not valid YAML. Check its indentation and quotes.';
-}
-
-/** Limits the depth while it parses, because the library overflows the call stack on deep nesting. */
-function parseTokens(text: string): CST.Token[] {
-  const parser = new Parser();
-  const tokens: CST.Token[] = [];
-  for (const lexeme of new Lexer().lex(text)) {
-    tokens.push(...parser.next(lexeme));
-    if (parser.stack.length > MAX_NESTING_DEPTH)
-      throw buildLineError(text, parser.offset, 'is nested too deeply.');
-  }
-  return [...tokens, ...parser.end()];
-}
-
-/** Omits the documents that have no mapping or list. */
-function parseDocuments(text: string): Document.Parsed[] {
-  // The failsafe schema keeps each scalar as it is written. The default would turn the API key 0012e3 into 12000.
-  const composer = new Composer({
-    schema: 'failsafe',
-    customTags: ['null'],
-    merge: true,
-    uniqueKeys: false,
-    logLevel: 'error',
-  });
-  const documents = [...composer.compose(parseTokens(text), true, text.length)];
-  const [error] = documents.flatMap(({ errors }) => errors);
-  if (error !== undefined) throw buildLineError(text, error.pos[0], describeYamlError(error));
-  return documents.filter(({ contents }) => isCollection(contents));
-}
-
-/** The library's own check takes quadratic time in the number of keys. */
-function assertUniqueKeys(document: Document, text: string): void {
-  visit(document, {
-    Map(_key, map) {
-      const keyValues = new Set<unknown>();
-      for (const { value, range } of map.items.map(({ key }) => key).filter(isScalar)) {
-        if (keyValues.has(value)) throw buildLineError(text, range?.[0] ?? 0, 'repeats a key.');
-        keyValues.add(value);
-      }
-    },
-  });
-}
-
-function convertDocument(document: Document): unknown {
-  try {
-    return document.toJS({ maxAliasCount: -1 });
-  } catch {
-    throw new UserFacingError(
-      'A YAML alias (*name) has no matching anchor (&name) above it, or merges something that is not a mapping.',
-    );
+/** A mapping's own keys take precedence, and then the earlier of the merged mappings. */
+function mergeMappings(valuesByKey: Map<string, unknown>, mappings: unknown): void {
+  for (const mapping of [mappings].flat()) {
+    if (!isMapping(mapping)) throw new UserFacingError(ALIAS_MESSAGE);
+    for (const [key, value] of Object.entries(mapping))
+      if (!valuesByKey.has(key)) valuesByKey.set(key, value);
   }
 }
 
-/** Returns the documents of `text`, in which every scalar is a string or null. Throws `UserFacingError`. */
-export function parseYaml(text: string, maxExpandedBytes = MAX_IMPORT_BYTES): unknown[] {
-  const documents = parseDocuments(text);
+/**
+ * Returns the documents of `text`, in which every scalar is a string or null. Rejects with `UserFacingError`.
+ * The library's `toJS` cannot yield, and its `maxAliasCount` misses merges of empty mappings.
+ */
+export async function parseYaml(
+  text: string,
+  { maxExpandedBytes = MAX_IMPORT_BYTES, reportFraction = () => {} }: ParseOptions = {},
+): Promise<unknown[]> {
+  const anchors = new Map<string, { value: unknown; sizeBytes: number }>();
   let expandedBytes = 0;
-  for (const document of documents) {
-    assertUniqueKeys(document, text);
-    expandedBytes += measureExpandedSize(document.contents, new Map());
+
+  function addSize(sizeBytes: number): void {
+    expandedBytes += sizeBytes;
+    if (expandedBytes > maxExpandedBytes)
+      throw new UserFacingError('Its YAML aliases expand beyond the size limit.');
   }
-  if (expandedBytes > maxExpandedBytes)
-    throw new UserFacingError('Its YAML aliases expand beyond the size limit.');
-  return documents.map(convertDocument);
+
+  function convertLeaf(node: unknown): unknown {
+    if (isAlias(node)) {
+      const anchor = anchors.get(node.source);
+      if (anchor === undefined) throw new UserFacingError(ALIAS_MESSAGE);
+      addSize(anchor.sizeBytes);
+      return anchor.value;
+    }
+    if (!isScalar(node)) return null;
+    const sizeBytes = Math.max(String(node.value).length, NODE_COST_BYTES);
+    addSize(sizeBytes);
+    if (node.anchor !== undefined) anchors.set(node.anchor, { value: node.value, sizeBytes });
+    return node.value;
+  }
+
+  async function convertMap({ items }: YAMLMap): Promise<Mapping> {
+    const valuesByKey = new Map<string, unknown>();
+    const ownKeys = new Set<string>();
+    for (const { key, value } of items) {
+      if (isYieldDue()) await yieldToEventLoop();
+      // No supported format has a collection as a key, but an unquoted template expression parses as one.
+      const name = isCollection(key)
+        ? JSON.stringify(await convertCollection(key))
+        : String(convertLeaf(key) ?? '');
+      const convertedValue = isCollection(value) ? await convertCollection(value) : convertLeaf(value);
+      if (name === MERGE_KEY) {
+        mergeMappings(valuesByKey, convertedValue);
+        continue;
+      }
+      if (isScalar(key) && ownKeys.has(name))
+        throw buildLineError(text, key.range?.[0] ?? 0, 'repeats a key.');
+      ownKeys.add(name);
+      valuesByKey.set(name, convertedValue);
+    }
+    return Object.fromEntries(valuesByKey);
+  }
+
+  async function convertSequence({ items }: YAMLSeq): Promise<unknown[]> {
+    const values: unknown[] = [];
+    for (const item of items) {
+      if (isYieldDue()) await yieldToEventLoop();
+      values.push(isCollection(item) ? await convertCollection(item) : convertLeaf(item));
+    }
+    return values;
+  }
+
+  async function convertCollection(node: YAMLMap | YAMLSeq): Promise<unknown> {
+    const startBytes = expandedBytes;
+    addSize(NODE_COST_BYTES);
+    // An alias inside its own anchor expands without end.
+    if (node.anchor !== undefined) anchors.set(node.anchor, { value: null, sizeBytes: Infinity });
+    const value = await (isMap(node) ? convertMap(node) : convertSequence(node));
+    if (node.anchor !== undefined) anchors.set(node.anchor, { value, sizeBytes: expandedBytes - startBytes });
+    return value;
+  }
+
+  const documents: unknown[] = [];
+  for (const root of await composeYaml(text, reportFraction)) {
+    anchors.clear();
+    documents.push(await convertCollection(root));
+  }
+  return documents;
 }

@@ -1,7 +1,8 @@
 import { z } from 'zod';
 
+import { mapWithYields } from '../../../../database/yield-to-event-loop';
 import { parseDurationSec } from '../../../monitors/actions/durations';
-import { type FoundList, isMapping, type Mapping } from './find-lists';
+import { countItems, type FoundList } from './find-lists';
 import {
   assertEntryCount,
   type EntryValues,
@@ -13,6 +14,7 @@ import {
   removeUrlSecrets,
   selectWarnings,
 } from './import-entry';
+import { isMapping, type Mapping } from './parse-yaml';
 import { optionalTextSchema, parseTemplateFields, textListSchema, textSchema } from './source-schemas';
 import { hideVariableMarkers, type Template } from './variables';
 
@@ -101,12 +103,16 @@ function convertItem(item: unknown, ancestors: readonly Mapping[], template: Tem
 }
 
 /** Returns null when none of `lists` holds targets of blackbox_exporter. */
-export function readBlackboxTargets(lists: readonly FoundList[], template: Template): ImportSource | null {
-  const targets = lists
-    .filter(isTargetList)
-    .flatMap(({ items, ancestors }) => items.map((item) => ({ item, ancestors })));
+export async function readBlackboxTargets(
+  lists: readonly FoundList[],
+  template: Template,
+): Promise<ImportSource | null> {
+  const targetLists = lists.filter(isTargetList);
+  assertEntryCount(countItems(targetLists));
+  const targets = targetLists.flatMap(({ items, ancestors }) => items.map((item) => ({ item, ancestors })));
   if (targets.length === 0) return null;
-  assertEntryCount(targets.length);
-  const entries = targets.map(({ item, ancestors }) => convertItem(item, ancestors, template));
+  const entries = await mapWithYields(targets, ({ item, ancestors }) =>
+    convertItem(item, ancestors, template),
+  );
   return { format: 'blackbox', entries, warnings: [] };
 }

@@ -2,6 +2,7 @@ import { formatNameList } from '@uptime/core/text';
 import { UserFacingError } from '@uptime/core/user-error';
 import Papa from 'papaparse';
 
+import { mapWithYields } from '../../../../database/yield-to-event-loop';
 import { type CsvColumn, findColumn, normalizeCell, normalizeHeading } from './csv-columns';
 import { convertCsvRow, type CsvRow } from './csv-row';
 import {
@@ -43,11 +44,13 @@ function isHeader({ headings, rowIndex }: CsvHeader): boolean {
 /** Tries each delimiter, because a title above the header misleads Papa Parse's own detection. */
 export function findCsvHeader(text: string): CsvHeader | undefined {
   return DELIMITERS.flatMap((delimiter) =>
-    Papa.parse<string[]>(text, { delimiter, preview: MAX_HEADER_ROW_NUMBER }).data.map((cells, rowIndex) => ({
-      delimiter,
-      rowIndex,
-      headings: cells.slice(0, MAX_COLUMN_COUNT).map((cell) => cell.trim()),
-    })),
+    Papa.parse<string[]>(text, { delimiter, newline: '\n', preview: MAX_HEADER_ROW_NUMBER }).data.map(
+      (cells, rowIndex) => ({
+        delimiter,
+        rowIndex,
+        headings: cells.slice(0, MAX_COLUMN_COUNT).map((cell) => cell.trim()),
+      }),
+    ),
   )
     .filter(isHeader)
     .sort(
@@ -84,8 +87,11 @@ function convertCells(cells: readonly string[], headings: readonly string[], row
   return addWarnings(entry, warnings);
 }
 
-export function readCsv(text: string, { delimiter, rowIndex, headings }: CsvHeader): ImportSource {
-  const { data, errors } = Papa.parse<string[]>(text, { delimiter, transform: (cell) => cell.trim() });
+export async function readCsv(
+  text: string,
+  { delimiter, rowIndex, headings }: CsvHeader,
+): Promise<ImportSource> {
+  const { data, errors } = Papa.parse<string[]>(text, { delimiter, newline: '\n' });
   const quoteError = errors.find(({ type }) => type === 'Quotes');
   if (quoteError !== undefined) {
     throw new UserFacingError(
@@ -93,8 +99,11 @@ export function readCsv(text: string, { delimiter, rowIndex, headings }: CsvHead
     );
   }
 
-  const rows = data
-    .map((cells, index) => ({ cells, rowNumber: index + 1 }))
+  const allRows = await mapWithYields(data, (cells, index) => ({
+    cells: cells.map((cell) => cell.trim()),
+    rowNumber: index + 1,
+  }));
+  const rows = allRows
     .slice(rowIndex + 1)
     // Skips empty rows and repeated headers.
     .filter(({ cells }) => cells.some((cell, index) => cell !== '' && cell !== headings[index]));
@@ -104,13 +113,12 @@ export function readCsv(text: string, { delimiter, rowIndex, headings }: CsvHead
     const isIgnored = findColumn(heading) === undefined && rows.some(({ cells }) => Boolean(cells[index]));
     return isIgnored ? [heading === '' ? `number ${index + 1}` : quoteText(heading)] : [];
   });
-  const hasAddressAboveHeader = data
+  const hasAddressAboveHeader = allRows
     .slice(0, rowIndex)
-    .flat()
-    .some((cell) => ADDRESS_PATTERN.test(cell));
+    .some(({ cells }) => cells.some((cell) => ADDRESS_PATTERN.test(cell)));
   return {
     format: headings.map(normalizeHeading).includes('friendlyname') ? 'uptimerobot' : 'csv',
-    entries: rows.map(({ cells, rowNumber }) => convertCells(cells, headings, rowNumber)),
+    entries: await mapWithYields(rows, ({ cells, rowNumber }) => convertCells(cells, headings, rowNumber)),
     warnings: selectWarnings(
       [hasAddressAboveHeader, `Row ${rowIndex + 1} is the header, so the rows above it are not imported.`],
       [

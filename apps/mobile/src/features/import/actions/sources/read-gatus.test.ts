@@ -75,19 +75,21 @@ describe('a configuration inside another file', () => {
       `{{- if .Values.enabled }}\napiVersion: v1\nmetadata:\n  name: {{ include "name" . }}\ndata:\n  config.yaml: |\n    endpoints: ${endpoints}\n{{- end }}`,
     ],
     ['JSON', '{"endpoints": [{"name": "wiki", "url": "https://wiki.example.org", "conditions": []}]}'],
-  ])('is found in %s', (_description, text) => {
-    expect(readImportText(text).entries).toMatchObject([{ kind: 'monitor', values: { name: 'wiki' } }]);
+  ])('is found in %s', async (_description, text) => {
+    expect((await readImportText(text)).entries).toMatchObject([
+      { kind: 'monitor', values: { name: 'wiki' } },
+    ]);
   });
 
-  it('names the embedded file that is not valid', () => {
+  it('names the embedded file that is not valid', async () => {
     const text =
       'apiVersion: v1\ndata:\n  config.yaml: |\n    endpoints:\n      - name: a\n        name: b\n';
 
-    expect(() => readImportText(text)).toThrow('In “config.yaml”: Line 3 repeats a key.');
+    await expect(readImportText(text)).rejects.toThrow('In “config.yaml”: Line 3 repeats a key.');
   });
 
-  it('rejects a suite without importing its endpoints', () => {
-    expect(readImportText(`suites: [{name: checkout, endpoints: ${endpoints}}]`).entries).toEqual([
+  it('rejects a suite without importing its endpoints', async () => {
+    expect((await readImportText(`suites: [{name: checkout, endpoints: ${endpoints}}]`)).entries).toEqual([
       { kind: 'rejected', label: 'checkout', reason: 'Suites are not supported.' },
     ]);
   });
@@ -151,15 +153,16 @@ describe('aliases', () => {
     ['nested lists', nestAliases('[text]', (aliases) => `[${aliases}]`)],
     ['nested merges of an empty mapping', nestAliases('{}', (aliases) => `{<<: [${aliases}]}`)],
     ['a cycle', 'endpoints: &all [*all]'],
-  ])('rejects %s', (_description, text) => {
-    expect(() => readImportText(text)).toThrow('aliases expand beyond the size limit');
+  ])('rejects %s', async (_description, text) => {
+    await expect(readImportText(text)).rejects.toThrow('aliases expand beyond the size limit');
   });
 
-  it('accepts defaults that 1000 endpoints merge', () => {
+  it('accepts defaults that 1000 endpoints merge', async () => {
     const defaults = 'defaults: &defaults {conditions: ["[STATUS] == 200"]}\nendpoints:\n';
 
     expect(
-      readImportText(defaults + '- {<<: *defaults, url: "https://example.org"}\n'.repeat(1000)).entries,
+      (await readImportText(defaults + '- {<<: *defaults, url: "https://example.org"}\n'.repeat(1000)))
+        .entries,
     ).toHaveLength(1000);
   });
 });

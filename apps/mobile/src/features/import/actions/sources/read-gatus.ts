@@ -1,6 +1,7 @@
+import { mapWithYields } from '../../../../database/yield-to-event-loop';
 import { parseDurationSec } from '../../../monitors/actions/durations';
 import type { FormType } from '../../../monitors/actions/form-values';
-import { type FoundList, hasItemWith } from './find-lists';
+import { countItems, type FoundList, hasItemWith } from './find-lists';
 import { convertConditions } from './gatus-conditions';
 import {
   type AlertProviders,
@@ -214,22 +215,27 @@ function qualifyRepeatedNames(entries: readonly ImportEntry[]): ImportEntry[] {
 }
 
 /** Returns null when none of `lists` belongs to a Gatus configuration. */
-export function readGatusConfiguration(lists: readonly FoundList[], template: Template): ImportSource | null {
-  const sources = lists.flatMap((list) => {
-    const convertItem = findConverter(list);
-    if (convertItem === null) return [];
+export async function readGatusConfiguration(
+  lists: readonly FoundList[],
+  template: Template,
+): Promise<ImportSource | null> {
+  const converters = await mapWithYields(lists, findConverter);
+  const gatusLists = lists.filter((_list, index) => converters[index] !== null);
+  assertEntryCount(countItems(gatusLists));
+  const sources = lists.flatMap((list, index) => {
+    const convertItem = converters[index];
+    if (!convertItem || list.items.length === 0) return [];
     const [parent] = list.ancestors;
     const alertProviders = alertProvidersSchema.parse(parent?.alerting);
     return list.items.map((item) => ({ item, convertItem, parent, alertProviders }));
   });
   if (sources.length === 0) return null;
-  assertEntryCount(sources.length);
-  const entries = sources.flatMap(({ item, convertItem, alertProviders }, index) =>
+  const entries = await mapWithYields(sources, ({ item, convertItem, alertProviders }, index) =>
     convertItem(item, getEntryLabel(item, index), template, alertProviders),
   );
   return {
     format: 'gatus',
-    entries: qualifyRepeatedNames(entries),
+    entries: qualifyRepeatedNames(entries.flat()),
     warnings: selectWarnings([sources.some(({ parent }) => parent?.maintenance), MAINTENANCE_WARNING]),
   };
 }

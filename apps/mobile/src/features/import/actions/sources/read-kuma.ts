@@ -1,7 +1,7 @@
 import { MAX_NAME_LENGTH, truncateText } from '@uptime/core/text';
 
+import { mapWithYields } from '../../../../database/yield-to-event-loop';
 import { MAX_BACKGROUND_TIMEOUT_SEC } from '../../../../engine/checks/background-budget';
-import { isMapping } from './find-lists';
 import {
   assertEntryCount,
   buildDomainEntry,
@@ -19,6 +19,7 @@ import {
   type KumaMonitor,
   kumaMonitorSchema,
 } from './kuma-targets';
+import { isMapping } from './parse-yaml';
 import { describeInvalidFields, getEntryLabel } from './source-schemas';
 
 const MAX_GROUP_DEPTH = 10;
@@ -67,22 +68,33 @@ function findMonitorList(document: unknown): unknown[] | null {
 }
 
 /** Returns null for other JSON. */
-export function readKumaMonitors(document: unknown): ImportSource | null {
+export async function readKumaMonitors(
+  document: unknown,
+  reportFraction: (fraction: number) => void,
+): Promise<ImportSource | null> {
   const monitorList = findMonitorList(document);
   if (monitorList === null) return null;
   assertEntryCount(monitorList.length);
 
-  const results = monitorList.map((monitor) => kumaMonitorSchema.safeParse(monitor));
+  const results = await mapWithYields(
+    monitorList,
+    (monitor) => kumaMonitorSchema.safeParse(monitor),
+    reportFraction,
+  );
   const groups = new Map(
     results.flatMap(({ data }) =>
       data?.type === 'group' && data.id !== '' ? [[data.id, data] as const] : [],
     ),
   );
-  const entries = results.flatMap((result, index) => {
+  const entries = await mapWithYields(results, (result, index) => {
     const label = getEntryLabel(monitorList[index], index);
     if (!result.success) return [rejectEntry(label, describeInvalidFields(result.error))];
     return convertMonitor(result.data, label, getGroupName(result.data, groups));
   });
   const isTimeoutShortened = results.some(({ data }) => data !== undefined && hasLongDefaultTimeout(data));
-  return { format: 'uptime_kuma', entries, warnings: selectWarnings([isTimeoutShortened, TIMEOUT_WARNING]) };
+  return {
+    format: 'uptime_kuma',
+    entries: entries.flat(),
+    warnings: selectWarnings([isTimeoutShortened, TIMEOUT_WARNING]),
+  };
 }

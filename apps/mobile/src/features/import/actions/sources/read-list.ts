@@ -1,3 +1,4 @@
+import { mapWithYields } from '../../../../database/yield-to-event-loop';
 import {
   assertEntryCount,
   type ImportSource,
@@ -50,14 +51,14 @@ function isGroupHeading(line: string): boolean {
   return /^[^:]+:$/.test(line) && (!line.includes('.') || /\s/.test(line));
 }
 
-export function readList(text: string): ImportSource {
+export async function readList(text: string): Promise<ImportSource> {
   const items: ListItem[] = [];
   let groupName = '';
-  for (const [index, rawLine] of text.split('\n').entries()) {
+  await mapWithYields(text.split('\n'), (rawLine, index) => {
     const line = rawLine.replace(COMMENT, '').trim().replace(LIST_MARKER, '');
     if (isGroupHeading(line)) groupName = line.slice(0, -1);
     else for (const item of parseLine(line)) items.push({ ...item, lineNumber: index + 1, groupName });
-  }
+  });
   assertEntryCount(items.length);
-  return { format: 'list', entries: items.map(buildEntry), warnings: [] };
+  return { format: 'list', entries: await mapWithYields(items, buildEntry), warnings: [] };
 }

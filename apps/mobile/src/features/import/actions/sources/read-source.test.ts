@@ -162,8 +162,8 @@ describe('an unreadable source', () => {
     ['endpoints: *missing', '', 'no matching anchor'],
     [' \n', '', 'nothing to import'],
     ['endpoints:\n  - url: ENC[AES256_GCM,data:YQ==,type:str]', '', 'encrypted with SOPS'],
-  ])('names the cause for %j', (text, fileName, expectedMessage) => {
-    expect(() => readImportText(text, fileName)).toThrow(expectedMessage);
+  ])('names the cause for %j', async (text, fileName, expectedMessage) => {
+    await expect(readImportText(text, fileName)).rejects.toThrow(expectedMessage);
   });
 
   it.each([
@@ -177,8 +177,8 @@ describe('an unreadable source', () => {
     ['PORT=8080\nURL=https://example.org', 'an environment file'],
     ['services:\n  app:\n    image: nginx\n    restart: always', 'a Docker Compose file'],
     ['title: Home\nport: 4000', 'YAML without a list of monitors'],
-  ])('names the format of %j', (text, formatName) => {
-    expect(() => readImportText(text)).toThrow(`This is ${formatName}`);
+  ])('names the format of %j', async (text, formatName) => {
+    await expect(readImportText(text)).rejects.toThrow(`This is ${formatName}`);
   });
 
   it.each(['format-1.json', 'format-1.uptimebackup'])(
@@ -192,19 +192,22 @@ describe('an unreadable source', () => {
   );
 
   // A pattern that backtracks on these takes minutes, and so exceeds the test's timeout.
-  it.each(['\n', '-', ' ', '- ', 'a '])('reads 250 KB of %j in linear time', (unit) => {
+  it.each(['\n', '-', ' ', '- ', 'a '])('reads 250 KB of %j in linear time', async (unit) => {
     const text = `sites:\n${unit.repeat(250_000 / unit.length)}x.`;
 
-    expect(readImportText(text).entries).toHaveLength(1);
+    expect((await readImportText(text)).entries).toHaveLength(1);
   });
 
-  it('rejects more than 1000 entries', () => {
-    expect(() => readImportText('example.com\n'.repeat(1001))).toThrow('at most 1000 monitors');
+  it('rejects more than 1000 entries', async () => {
+    await expect(readImportText('example.com\n'.repeat(1001))).rejects.toThrow('at most 1000 monitors');
   });
 
-  it.each(['url\n', 'endpoints:\n', 'example.com\n'])('rejects more than 256 KB after %j', (firstLine) => {
-    expect(() => readImportText(firstLine + '\n'.repeat(256 * 1024))).toThrow('256 KB');
-  });
+  it.each(['url\n', 'endpoints:\n', 'example.com\n'])(
+    'rejects more than 256 KB after %j',
+    async (firstLine) => {
+      await expect(readImportText(firstLine + '\n'.repeat(256 * 1024))).rejects.toThrow('256 KB');
+    },
+  );
 
   it('rejects a file above the size limit after reading only its start', async () => {
     const file = {

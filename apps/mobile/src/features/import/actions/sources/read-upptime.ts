@@ -1,5 +1,6 @@
 import { z } from 'zod';
 
+import { mapWithYields } from '../../../../database/yield-to-event-loop';
 import { MAX_BACKGROUND_TIMEOUT_SEC } from '../../../../engine/checks/background-budget';
 import { type FoundList, hasItemWith } from './find-lists';
 import {
@@ -105,10 +106,15 @@ function convertSite(item: unknown, label: string, template: Template): ImportEn
 }
 
 /** Returns null when none of `lists` belongs to an Upptime configuration. */
-export function readUpptimeSites(lists: readonly FoundList[], template: Template): ImportSource | null {
+export async function readUpptimeSites(
+  lists: readonly FoundList[],
+  template: Template,
+): Promise<ImportSource | null> {
   const sites = lists.find((list) => list.key === 'sites' && hasItemWith(list, 'url'))?.items;
   if (sites === undefined) return null;
   assertEntryCount(sites.length);
-  const entries = sites.map((site, index) => convertSite(site, getEntryLabel(site, index), template));
+  const entries = await mapWithYields(sites, (site, index) =>
+    convertSite(site, getEntryLabel(site, index), template),
+  );
   return { format: 'upptime', entries, warnings: [] };
 }

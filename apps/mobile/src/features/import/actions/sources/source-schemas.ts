@@ -4,8 +4,8 @@ import { formatNameList } from '@uptime/core/text';
 import type { ParseResult } from '@uptime/core/user-error';
 import { z } from 'zod';
 
-import { isMapping } from './find-lists';
 import { quoteText } from './import-entry';
+import { isMapping } from './parse-yaml';
 import { hideVariableMarkers, type Template } from './variables';
 
 const MAX_LIST_LENGTH = 100;

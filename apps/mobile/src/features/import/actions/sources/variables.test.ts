@@ -2,19 +2,20 @@ import { readImportText } from '@uptime/test/support/import-preview';
 import fc from 'fast-check';
 
 import { readImportSource } from './read-source';
+import type { Variable } from './variables';
 
 function buildEndpoint(lines: string): string {
   return `endpoints:\n  - name: wiki\n    ${lines.replace(/\n/g, '\n    ')}`;
 }
 
-function listVariables(text: string) {
-  return readImportSource({ text, fileName: '' }, null).variables;
+async function listVariables(text: string): Promise<Variable[] | undefined> {
+  return (await readImportSource({ text, fileName: '' }, null)).variables;
 }
 
 it.each(['$HOST', '${HOST}', '$${HOST}', '${HOST:?required}', '{{ HOST }}', '{{ .Values.HOST | quote }}'])(
   'substitutes %s',
-  (reference) => {
-    const { entries } = readImportText(buildEndpoint(`url: https://${reference}/up`), '', {
+  async (reference) => {
+    const { entries } = await readImportText(buildEndpoint(`url: https://${reference}/up`), '', {
       HOST: 'example.org',
     });
 
@@ -22,59 +23,59 @@ it.each(['$HOST', '${HOST}', '$${HOST}', '${HOST:?required}', '{{ HOST }}', '{{ 
   },
 );
 
-it('asks once for a variable that is used twice', () => {
-  expect(listVariables(buildEndpoint('url: https://${HOST}\nheaders: {Origin: $HOST}'))).toEqual([
+it('asks once for a variable that is used twice', async () => {
+  expect(await listVariables(buildEndpoint('url: https://${HOST}\nheaders: {Origin: $HOST}'))).toEqual([
     { name: 'HOST', defaultText: null },
   ]);
 });
 
-it('does not ask for a variable of a setting that is not imported', () => {
+it('does not ask for a variable of a setting that is not imported', async () => {
   const endpoint = buildEndpoint('url: https://example.org\nalerts: [{description: $NOTE}]');
 
-  expect(listVariables(`alerting: {slack: {webhook-url: "\${WEBHOOK}"}}\n${endpoint}`)).toEqual([]);
+  expect(await listVariables(`alerting: {slack: {webhook-url: "\${WEBHOOK}"}}\n${endpoint}`)).toEqual([]);
 });
 
-it('asks for the variable inside a default too', () => {
-  expect(listVariables(buildEndpoint('url: https://${SUBDOMAIN:=${APP}}.example.org'))).toEqual([
+it('asks for the variable inside a default too', async () => {
+  expect(await listVariables(buildEndpoint('url: https://${SUBDOMAIN:=${APP}}.example.org'))).toEqual([
     { name: 'SUBDOMAIN', defaultText: '${APP}' },
     { name: 'APP', defaultText: null },
   ]);
 });
 
-it('uses the default of a variable without a value', () => {
+it('uses the default of a variable without a value', async () => {
   const text = buildEndpoint(
     "url: https://${SUB:=${APP}}.example.org\nconditions: ${RULES:=['[STATUS] == ${CODE:=204}']}",
   );
 
-  expect(readImportText(text, '', { APP: 'wiki' }).entries).toMatchObject([
+  expect((await readImportText(text, '', { APP: 'wiki' })).entries).toMatchObject([
     { values: { address: 'https://wiki.example.org', expectedStatuses: '204' } },
   ]);
 });
 
-it('rejects only the endpoint whose variable has no value', () => {
+it('rejects only the endpoint whose variable has no value', async () => {
   const text = 'endpoints: [{name: a, url: "https://${HOST}"}, {name: b, url: "https://example.org"}]';
 
-  expect(readImportText(text).entries).toMatchObject([
+  expect((await readImportText(text)).entries).toMatchObject([
     { reason: 'It needs a value for HOST.' },
     { kind: 'monitor' },
   ]);
 });
 
-it('keeps a dollar sign that starts no variable', () => {
+it('keeps a dollar sign that starts no variable', async () => {
   const text = buildEndpoint('url: https://example.org\nbody: my$secret costs $$5');
 
-  expect(readImportText(text).entries).toMatchObject([{ values: { body: 'my$secret costs $5' } }]);
+  expect((await readImportText(text)).entries).toMatchObject([{ values: { body: 'my$secret costs $5' } }]);
 });
 
-it('inserts any value as text', () => {
+it('inserts any value as text', async () => {
   const text = buildEndpoint('url: https://example.org\nbody: "<${VALUE}>"');
   const valueArbitrary = fc
     .string({ unit: fc.constantFrom(...'"\'\n:#-[]{}$&*|\\a ') })
     .map((text) => `a${text}z`);
 
-  fc.assert(
-    fc.property(valueArbitrary, (value) => {
-      expect(readImportText(text, '', { VALUE: value }).entries).toMatchObject([
+  await fc.assert(
+    fc.asyncProperty(valueArbitrary, async (value) => {
+      expect((await readImportText(text, '', { VALUE: value })).entries).toMatchObject([
         { values: { body: `<${value}>` } },
       ]);
     }),

@@ -2,6 +2,8 @@ import { acceptValue, rejectInput } from '@uptime/checks/targets/parse-result';
 import { formatNameList } from '@uptime/core/text';
 import { type ParseResult, UserFacingError } from '@uptime/core/user-error';
 
+import { mapWithYields } from '../../../../database/yield-to-event-loop';
+
 const MAX_VARIABLE_COUNT = 100;
 const MAX_DEFAULT_DEPTH = 5;
 export const MAX_VARIABLE_VALUE_LENGTH = 4096;
@@ -10,7 +12,7 @@ export const MAX_VARIABLE_VALUE_LENGTH = 4096;
 const REFERENCE_START = /\$?\$\{(?=[A-Za-z_])|\$\$|\$[A-Z_][A-Z\d_]+(?![a-z])|\{\{(?=[ \w.$-])/;
 const SHELL_REFERENCE = /^\$+\{(\w+)(?::?([-=?])(.*))?\}$/;
 /** A line that holds only a statement of Helm or Jinja, such as `{{- if .Values.enabled }}`. */
-const STATEMENT_LINE = /^[ \t]*(?:\{\{.*\}\}|\{%.*%\}|\{#.*#\})[ \t]*$/gm;
+const STATEMENT_LINE = /^[ \t]*(?:\{\{.*\}\}|\{%.*%\}|\{#.*#\})[ \t]*$/;
 // Private-use characters are plain text in every kind of YAML scalar.
 const MARKER = /\uE000(\d+)\uE001/g;
 const MARKER_CHARACTERS = /[\uE000\uE001]/g;
@@ -60,6 +62,7 @@ function parseReference(text: string): Variable {
 }
 
 function replaceReferences(line: string, replaceVariable: (variable: Variable) => string): string {
+  if (!REFERENCE_START.test(line)) return line;
   const pattern = new RegExp(REFERENCE_START, 'g');
   let result = '';
   let copiedLength = 0;
@@ -84,7 +87,7 @@ function mapStrings(value: unknown, mapText: (text: string) => string): unknown 
 }
 
 /** Reads the variables of Gatus, Upptime, Docker Compose, Flux, Helm and Ansible in a YAML file. */
-export function createTemplate(source: string, values: VariableValues): Template {
+export async function createTemplate(source: string, values: VariableValues): Promise<Template> {
   const references: Reference[] = [];
   const usedVariables = new Map<string, Variable>();
 
@@ -128,10 +131,15 @@ export function createTemplate(source: string, values: VariableValues): Template
       : rejectInput(`It needs a value for ${formatNameList([...missingNames])}.`);
   }
 
-  const lines = source.replace(MARKER_CHARACTERS, '').replace(STATEMENT_LINE, '').split('\n');
+  let hasStatements = false;
+  const lines = await mapWithYields(source.split('\n'), (line) => {
+    const isStatement = STATEMENT_LINE.test(line);
+    hasStatements ||= isStatement;
+    return isStatement ? '' : markVariables(line.replace(MARKER_CHARACTERS, ''), 0);
+  });
   return {
-    text: lines.map((line) => markVariables(line, 0)).join('\n'),
-    hasStatements: source.search(STATEMENT_LINE) !== -1,
+    text: lines.join('\n'),
+    hasStatements,
     substituteVariables,
     listUsedVariables: () => [...usedVariables.values()],
   };
