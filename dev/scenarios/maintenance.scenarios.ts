@@ -31,12 +31,25 @@ const WINDOWS: MaintenanceWindow[] = [
   },
 ];
 
-export const scenarios: Record<string, Scenario> = {
-  'maintenance-windows': async (services) => {
+const RUNNING_WEEKLY_WINDOW: MaintenanceWindow = {
+  id: 'patches',
+  name: 'Friday patches',
+  schedule: { kind: 'weekly', weekdays: [5], startMinute: 540, durationMin: 120, timeZone: 'UTC' },
+  monitorIds: [],
+  groupIds: ['production'],
+};
+
+function createWindowScenario(windows: readonly MaintenanceWindow[]): Scenario {
+  return async (services) => {
     await seedHealthyMonitors(services);
     await applyChanges(
       services.database,
-      WINDOWS.map((window) => putRow(maintenanceWindowsTable, window)),
+      windows.map((window) => putRow(maintenanceWindowsTable, window)),
     );
-  },
+  };
+}
+
+export const scenarios: Record<string, Scenario> = {
+  'maintenance-windows': createWindowScenario(WINDOWS),
+  'maintenance-weekly-running': createWindowScenario([RUNNING_WEEKLY_WINDOW]),
 };

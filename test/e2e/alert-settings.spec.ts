@@ -2,6 +2,7 @@ import { expect, type Locator } from '@playwright/test';
 import { type HttpServer, startHttpServer } from '@uptime/dev/servers/targets/http-server';
 
 import { test } from '../support/browser/fixtures';
+import { pickTime } from '../support/browser/pickers';
 
 // Longer than the default interval, so that the scheduler finds the monitors due.
 const CHECK_DUE_DELAY_MS = 61_000;
@@ -74,11 +75,11 @@ test('a bulk edit changes each selected monitor', async ({ page, app }) => {
   }
 });
 
-test('“Mute until…” ends at the next occurrence of a typed time', async ({ page, app }) => {
+test('“Mute until…” ends at the next occurrence of a picked time', async ({ page, app }) => {
   await page.goto('/monitor/api?scenario=monitoring-healthy');
   await app.getByRole('button', { name: 'Mute' }).click();
   await app.getByRole('button', { name: 'Mute until…' }).click();
-  await app.getByLabel('End time').fill('7:30');
+  await pickTime(app, 'End time', '07:30');
 
   await app.getByRole('button', { name: 'Mute until then' }).click();
 

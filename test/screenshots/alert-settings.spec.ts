@@ -1,5 +1,6 @@
 import type { Locator } from '@playwright/test';
 
+import { pickTime } from '../support/browser/pickers';
 import { captureScreenState } from '../support/browser/screenshots';
 
 const DASHBOARD = { scenario: 'monitoring-healthy', path: '/' };
@@ -53,12 +54,11 @@ captureScreenState('alert-settings-bulk', {
 
 captureScreenState('alert-settings-mute-until', {
   ...DASHBOARD,
-  expectedText: 'January 2027',
+  expectedText: 'No alerts for 21 h 49 min.',
   async prepare(app) {
     await selectAllMonitors(app);
     await app.getByRole('button', { name: 'Mute' }).click();
     await app.getByRole('button', { name: 'Mute until…' }).click();
-    await app.getByLabel('End time').fill('7:30');
-    await app.getByRole('button', { name: 'End date' }).click();
+    await pickTime(app, 'End time', '07:30');
   },
 });

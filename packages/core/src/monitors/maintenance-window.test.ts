@@ -1,6 +1,8 @@
 import fc from 'fast-check';
 
+import { DAY_MS, MINUTE_MS } from '../time';
 import {
+  endCurrentOccurrence,
   getMaintenancePeriod,
   getNextOccurrence,
   isInMaintenance,
@@ -83,4 +85,52 @@ it('gives the same ends for a reused list of schedules as for a new one', () => 
       }
     }),
   );
+});
+
+describe('endCurrentOccurrence', () => {
+  const startAt = Date.parse('2027-03-20T00:00Z');
+  const timeArbitrary = fc
+    .integer({ min: 0, max: 14 * 24 })
+    .map((hourCount) => startAt + hourCount * 60 * MINUTE_MS);
+  const scheduleArbitrary = fc.record({
+    kind: fc.constant('weekly' as const),
+    weekdays: fc.subarray([0, 1, 2, 3, 4, 5, 6], { minLength: 1 }),
+    startMinute: fc.constantFrom(0, 240, 1380),
+    durationMin: fc.constantFrom(60, 600, 1320),
+    timeZone: fc.constantFrom('UTC', 'Europe/Berlin'),
+  });
+
+  it('removes only the rest of the current weekly occurrence', () => {
+    fc.assert(
+      fc.property(
+        scheduleArbitrary,
+        timeArbitrary,
+        fc.integer({ min: -30, max: 30 }),
+        (schedule, now, offsetHours) => {
+          const timestamp = now + offsetHours * 60 * MINUTE_MS;
+          const plannedEndAt = getMaintenancePeriod([schedule], now).maintenanceEndAt ?? now;
+          const isRemoved = now <= timestamp && timestamp < plannedEndAt;
+
+          expect(isInMaintenance([endCurrentOccurrence(schedule, now)], timestamp)).toBe(
+            isInMaintenance([schedule], timestamp) && !isRemoved,
+          );
+        },
+      ),
+      { seed: 1, numRuns: 300 },
+    );
+  });
+
+  it('ends a one-off window in the millisecond that it starts', () => {
+    expect(endCurrentOccurrence({ kind: 'once', startAt, endAt: startAt + DAY_MS }, startAt)).toEqual({
+      kind: 'once',
+      startAt: startAt - 1,
+      endAt: startAt,
+    });
+  });
+
+  it('does not extend a one-off window that is over', () => {
+    const schedule = { kind: 'once', startAt, endAt: startAt + MINUTE_MS } as const;
+
+    expect(endCurrentOccurrence(schedule, startAt + DAY_MS)).toEqual(schedule);
+  });
 });

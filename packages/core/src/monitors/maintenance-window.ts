@@ -3,8 +3,7 @@ import { z } from 'zod';
 
 import { nameSchema } from '../text';
 import { isValidTimeZone, MINUTE_MS } from '../time';
-
-const MINUTES_PER_DAY = 24 * 60;
+import { MINUTES_PER_DAY } from '../time-of-day';
 
 export const timeZoneSchema = z.string().max(64).refine(isValidTimeZone, 'must be an IANA time zone name');
 
@@ -24,6 +23,8 @@ export const maintenanceScheduleSchema = z.discriminatedUnion('kind', [
     /** Elapsed time, so a window keeps its length across a daylight saving change. */
     durationMin: z.int().min(1).max(MINUTES_PER_DAY),
     timeZone: timeZoneSchema,
+    /** The occurrence that contains this time ends at it. The other occurrences are unaffected. */
+    endedEarlyAt: z.int().min(0).optional(),
   }),
 ]);
 export type MaintenanceSchedule = z.infer<typeof maintenanceScheduleSchema>;
@@ -95,9 +96,20 @@ function getWeeklyOccurrence(schedule: WeeklySchedule, timestamp: number): TimeR
   return occurrence;
 }
 
+function getNextWeeklyOccurrence(schedule: WeeklySchedule, timestamp: number): TimeRange | null {
+  const { endedEarlyAt } = schedule;
+  const occurrence = getWeeklyOccurrence(schedule, timestamp);
+  if (occurrence === null || endedEarlyAt === undefined) return occurrence;
+  const { startAt, endAt } = occurrence;
+  if (endedEarlyAt < startAt || endedEarlyAt >= endAt) return occurrence;
+  return endedEarlyAt > Math.max(startAt, timestamp)
+    ? { startAt, endAt: endedEarlyAt }
+    : getNextWeeklyOccurrence(schedule, endAt);
+}
+
 /** Returns the first occurrence that ends after `timestamp`, which may have started already. */
 export function getNextOccurrence(schedule: MaintenanceSchedule, timestamp: number): TimeRange | null {
-  if (schedule.kind === 'weekly') return getWeeklyOccurrence(schedule, timestamp);
+  if (schedule.kind === 'weekly') return getNextWeeklyOccurrence(schedule, timestamp);
   return schedule.endAt > timestamp ? { startAt: schedule.startAt, endAt: schedule.endAt } : null;
 }
 
@@ -150,6 +162,14 @@ export function getMaintenanceEndAt(
 
 export function isInMaintenance(schedules: readonly MaintenanceSchedule[], timestamp: number): boolean {
   return getMaintenanceEndAt(schedules, timestamp) !== null;
+}
+
+/** Returns `schedule` with the occurrence that covers `now`, if any, ending at `now`. */
+export function endCurrentOccurrence(schedule: MaintenanceSchedule, now: number): MaintenanceSchedule {
+  if (!isInMaintenance([schedule], now)) return schedule;
+  if (schedule.kind === 'weekly') return { ...schedule, endedEarlyAt: now };
+  // The schema requires `startAt` to be before `endAt`.
+  return { kind: 'once', startAt: Math.min(schedule.startAt, now - 1), endAt: now };
 }
 
 function subtractSchedule(range: TimeRange, schedule: MaintenanceSchedule): TimeRange[] {

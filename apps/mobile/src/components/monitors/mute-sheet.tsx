@@ -1,19 +1,21 @@
+import { formatDuration, getBucketStart, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
+import { getMinuteOfDay } from '@uptime/core/time-of-day';
 import Bell from 'lucide-react-native/icons/bell';
 import { type ReactNode, useState } from 'react';
-import { Keyboard, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 
-import { useClockValue } from '../../hooks/use-clock-value';
+import { useClockValue, useCurrentTime } from '../../hooks/use-clock-value';
 import { useServices } from '../../services/services-context';
 import { AppText } from '../app-text';
 import { Button } from '../button';
 import { RowCard } from '../card';
 import { ListRow } from '../list-row';
 import { Sheet, type SheetProps } from '../sheet';
-import { TextField } from '../text-field';
-import { Calendar, formatCalendarDate } from '../time/date-row';
-import { getDefaultMuteDate, listMutePresets, parseMuteEnd } from '../time/mute-times';
-import { useCurrentMinute } from '../time/use-current-minute';
+import { getNextTimeOfDay, listMutePresets } from '../time/mute-times';
+import { DateTimeRow } from '../time/picker-rows';
 import { formatDayAndTime } from '../time-text';
+
+const MUTE_END_NOTICE = 'Whatever is still down alerts when the mute ends.';
 
 type MuteHandler = (mutedUntil: number) => void;
 
@@ -27,54 +29,37 @@ interface MuteChoicesProps {
   onClose: () => void;
 }
 
-function MuteEndForm({ onSubmit }: { onSubmit: MuteHandler }): ReactNode {
+function MuteEndForm({ mutedUntil, onSubmit }: { mutedUntil: number; onSubmit: MuteHandler }): ReactNode {
   const { clock } = useServices();
-  const now = useCurrentMinute();
-  const [timeText, setTimeText] = useState('');
-  const [chosenDate, setChosenDate] = useState<number | null>(null);
-  const [isCalendarOpen, setIsCalendarOpen] = useState(false);
-  const [isSubmitted, setIsSubmitted] = useState(false);
-  const date = chosenDate ?? getDefaultMuteDate(timeText, now);
-  const end = parseMuteEnd(date, timeText, now);
+  const now = useCurrentTime(MINUTE_MS);
+  const [endAt, setEndAt] = useState(
+    mutedUntil > now ? mutedUntil : getBucketStart(now + HOUR_MS, MINUTE_MS),
+  );
+  const [isDateChosen, setIsDateChosen] = useState(mutedUntil > now);
+  const hasPassed = endAt <= now;
 
-  function submitEnd(): void {
-    setIsSubmitted(true);
-    if (end.isValid && end.value > clock.now()) onSubmit(end.value);
-  }
-
-  function toggleCalendar(): void {
-    Keyboard.dismiss();
-    setIsCalendarOpen(!isCalendarOpen);
-  }
-
-  function selectDate(selectedDate: number): void {
-    setChosenDate(selectedDate);
-    setIsCalendarOpen(false);
+  /** Until the user chooses a date, a time means its next occurrence. */
+  function changeEnd(timestamp: number, changedPart: 'date' | 'time'): void {
+    const keepsDate = isDateChosen || changedPart === 'date';
+    setIsDateChosen(keepsDate);
+    setEndAt(keepsDate ? timestamp : getNextTimeOfDay(getMinuteOfDay(timestamp), clock.now()));
   }
 
   return (
     <>
+      <AppText color="onSurfaceVariant" style={styles.message}>
+        {hasPassed ? '' : `No alerts for ${formatDuration(endAt - getBucketStart(now, MINUTE_MS))}. `}
+        {MUTE_END_NOTICE}
+      </AppText>
       <RowCard>
-        <TextField
-          label="End time"
-          placeholder="e.g. 22:30"
-          keyboardType="numbers-and-punctuation"
-          autoCorrect={false}
-          autoFocus
-          enterKeyHint="done"
-          value={timeText}
-          error={isSubmitted && !end.isValid ? end.message : undefined}
-          onChangeText={setTimeText}
-        />
-        <ListRow
-          title="End date"
-          value={formatCalendarDate(date)}
-          aria-expanded={isCalendarOpen}
-          onPress={toggleCalendar}
+        <DateTimeRow
+          title="End"
+          timestamp={endAt}
+          error={hasPassed ? 'That time has passed. Choose a later one.' : undefined}
+          onChange={changeEnd}
         />
       </RowCard>
-      {isCalendarOpen && <Calendar date={date} onChange={selectDate} />}
-      <Button label="Mute until then" onPress={submitEnd} />
+      <Button label="Mute until then" isDisabled={hasPassed} onPress={() => onSubmit(endAt)} />
     </>
   );
 }
@@ -97,11 +82,12 @@ function MuteChoices(props: MuteChoicesProps): ReactNode {
     handleMute(endAt);
   }
 
-  if (isCustom) return <MuteEndForm onSubmit={(endAt) => submitMute(onSelect, endAt)} />;
+  if (isCustom)
+    return <MuteEndForm mutedUntil={mutedUntil} onSubmit={(endAt) => submitMute(onSelect, endAt)} />;
   return (
     <>
       <AppText color="onSurfaceVariant" style={styles.message}>
-        {describeMute(props, now)} Whatever is still down alerts when the mute ends.
+        {describeMute(props, now)} {MUTE_END_NOTICE}
       </AppText>
       <RowCard>
         {listMutePresets(now).map((preset) => (

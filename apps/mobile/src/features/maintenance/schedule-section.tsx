@@ -1,21 +1,20 @@
-import { addDays } from 'date-fns/addDays';
-import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
+import { MINUTE_MS } from '@uptime/core/time';
+import { MINUTES_PER_DAY } from '@uptime/core/time-of-day';
 import CalendarClock from 'lucide-react-native/icons/calendar-clock';
 import type { ReactNode } from 'react';
-import { useController, useWatch } from 'react-hook-form';
+import { useController, useFormContext, useWatch } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 
 import { Banner } from '../../components/banner';
-import { RowCard } from '../../components/card';
+import { RowCard, RowFrame } from '../../components/card';
 import { Chip } from '../../components/chip';
-import { FormTextField } from '../../components/form-text-field';
 import { Section } from '../../components/section';
 import { SegmentedControl } from '../../components/segmented-control';
-import { DateRow } from '../../components/time/date-row';
+import { DateTimeRow, TimeOfDayRow } from '../../components/time/picker-rows';
 import { TimeZoneRow } from '../../components/time/time-zone-row';
-import { useCurrentMinute } from '../../components/time/use-current-minute';
 import { toggleItem } from '../../components/toggle-item';
-import { scheduleFormSchema, type WindowFormValues } from './actions/window-form';
+import { useCurrentTime } from '../../hooks/use-clock-value';
+import { getWeeklyDurationMin, scheduleFormSchema, type WindowFormValues } from './actions/window-form';
 import {
   describeNextOccurrence,
   describeSchedule,
@@ -30,46 +29,73 @@ const KIND_OPTIONS = [
   { value: 'weekly', label: 'Weekly' },
 ] as const;
 
+const DURATION_PRESETS = [
+  { durationMin: 15, label: '15 min' },
+  { durationMin: 30, label: '30 min' },
+  { durationMin: 60, label: '1 h' },
+  { durationMin: 120, label: '2 h' },
+  { durationMin: 240, label: '4 h' },
+];
+
 const NOTES_BY_PHASE: Record<WindowPhase, string> = {
   running: 'It covers this moment.',
   upcoming: '“Next” is in this phone’s time zone.',
   ended: 'It is already over.',
 };
 
-function TimeField({ name, label }: { name: 'startTime' | 'endTime'; label: string }): ReactNode {
+interface DurationPresetsProps {
+  durationMin: number;
+  onChange: (durationMin: number) => void;
+}
+
+function DurationPresets({ durationMin, onChange }: DurationPresetsProps): ReactNode {
   return (
-    <FormTextField
-      name={name}
-      label={label}
-      keyboardType="numbers-and-punctuation"
-      autoCorrect={false}
-      selectTextOnFocus
-      hasNextField={name === 'startTime'}
-    />
+    <RowFrame role="radiogroup" aria-label="Duration" style={styles.presets}>
+      {DURATION_PRESETS.map((preset) => (
+        <Chip
+          key={preset.durationMin}
+          label={preset.label}
+          isSelected={preset.durationMin === durationMin}
+          onPress={() => onChange(preset.durationMin)}
+        />
+      ))}
+    </RowFrame>
   );
 }
 
 function OnceRows(): ReactNode {
-  const start = useController<WindowFormValues, 'startDate'>({ name: 'startDate' }).field;
-  const end = useController<WindowFormValues, 'endDate'>({ name: 'endDate' }).field;
+  const { trigger } = useFormContext<WindowFormValues>();
+  const start = useController<WindowFormValues, 'startAt'>({ name: 'startAt' }).field;
+  const { field: end, fieldState } = useController<WindowFormValues, 'endAt'>({ name: 'endAt' });
+  const durationMs = end.value - start.value;
 
-  function moveWindow(startDate: number): void {
-    end.onChange(addDays(startDate, Math.max(0, differenceInCalendarDays(end.value, start.value))).getTime());
-    start.onChange(startDate);
+  function changeEnd(endAt: number): void {
+    end.onChange(endAt);
+    void trigger('endAt');
+  }
+
+  /** Keeps a valid duration. Otherwise the user is moving the start before an end that they have just chosen. */
+  function changeStart(startAt: number): void {
+    start.onChange(startAt);
+    if (durationMs > 0) end.onChange(startAt + durationMs);
   }
 
   return (
     <>
-      <DateRow title="Start date" date={start.value} onChange={moveWindow} />
-      <TimeField name="startTime" label="Start time" />
-      <DateRow title="End date" date={end.value} onChange={end.onChange} />
-      <TimeField name="endTime" label="End time" />
+      <DateTimeRow title="Start" timestamp={start.value} onChange={changeStart} />
+      <DateTimeRow title="End" timestamp={end.value} error={fieldState.error?.message} onChange={changeEnd} />
+      <DurationPresets
+        durationMin={durationMs / MINUTE_MS}
+        onChange={(durationMin) => changeEnd(start.value + durationMin * MINUTE_MS)}
+      />
     </>
   );
 }
 
 function WeeklyRows(): ReactNode {
   const { field, fieldState } = useController<WindowFormValues, 'weekdays'>({ name: 'weekdays' });
+  const start = useController<WindowFormValues, 'startMinute'>({ name: 'startMinute' }).field;
+  const duration = useController<WindowFormValues, 'durationMin'>({ name: 'durationMin' }).field;
   const timeZone = useController<WindowFormValues, 'timeZone'>({ name: 'timeZone' }).field;
   return (
     <>
@@ -86,8 +112,13 @@ function WeeklyRows(): ReactNode {
         ))}
       </View>
       <FieldError message={fieldState.error?.message} />
-      <TimeField name="startTime" label="Start time" />
-      <TimeField name="endTime" label="End time" />
+      <TimeOfDayRow title="Start" minuteOfDay={start.value} onChange={start.onChange} />
+      <TimeOfDayRow
+        title="End"
+        minuteOfDay={(start.value + duration.value) % MINUTES_PER_DAY}
+        onChange={(endMinute) => duration.onChange(getWeeklyDurationMin(start.value, endMinute))}
+      />
+      <DurationPresets durationMin={duration.value} onChange={duration.onChange} />
       <TimeZoneRow timeZone={timeZone.value} onChange={timeZone.onChange} />
     </>
   );
@@ -95,7 +126,7 @@ function WeeklyRows(): ReactNode {
 
 function NextOccurrenceBanner(): ReactNode {
   const schedule = scheduleFormSchema.safeParse(useWatch<WindowFormValues>()).data;
-  const now = useCurrentMinute();
+  const now = useCurrentTime(MINUTE_MS);
   if (schedule === undefined) return null;
   const phase = getWindowPhase(schedule, now);
   return (
@@ -123,6 +154,13 @@ export function ScheduleSection(): ReactNode {
 }
 
 const styles = StyleSheet.create({
+  presets: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    columnGap: 6,
+    paddingHorizontal: 12,
+    paddingVertical: 4,
+  },
   weekdays: {
     flexDirection: 'row',
     flexWrap: 'wrap',

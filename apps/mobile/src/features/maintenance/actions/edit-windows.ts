@@ -1,6 +1,7 @@
 import { applyIdChanges, diffIds, pickChangedFields } from '@uptime/core/edits';
 import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import {
+  endCurrentOccurrence,
   getMaintenanceSchedules,
   isInMaintenance,
   type MaintenanceWindow,
@@ -37,7 +38,7 @@ function endSuppression({ mutedUntil }: Monitor, now: number): Partial<Monitor> 
 }
 
 /** Runs inside the transaction. Null deletes the window. */
-type WindowBuilder = () => Promise<MaintenanceWindow | null>;
+type WindowBuilder = (now: number) => Promise<MaintenanceWindow | null>;
 
 /** The relay's limit for one monitor applies to the total, so that moving a monitor to a group cannot exceed it. */
 function assertWindowLimits(windows: readonly MaintenanceWindow[], monitors: readonly Monitor[]): void {
@@ -57,10 +58,10 @@ function assertWindowLimits(windows: readonly MaintenanceWindow[], monitors: rea
 /** The status of a monitor whose maintenance this ends predates the window, so it is checked before it alerts. */
 function replaceWindow(services: Services, windowId: string, buildWindow: WindowBuilder): Promise<void> {
   return commitAndCheck(services, async () => {
-    const window = await buildWindow();
+    const now = services.clock.now();
+    const window = await buildWindow(now);
     const monitors = await queryMonitors(services.database).fetch();
     const context = await loadStatusContext(services);
-    const now = services.clock.now();
     const storedWindows = await queryMaintenanceWindows(services.database).fetch();
     const nextWindows = await fetchEffectiveWindows(
       services.database,
@@ -96,6 +97,12 @@ async function validateWindow({ database }: Services, window: MaintenanceWindow)
   return maintenanceWindowSchema.parse({ ...window, monitorIds, groupIds });
 }
 
+async function fetchWindow({ database }: Services, windowId: string): Promise<MaintenanceWindow> {
+  const window = (await queryMaintenanceWindows(database).fetch()).find(({ id }) => id === windowId);
+  if (window === undefined) throw new UserFacingError('This maintenance has been deleted.');
+  return window;
+}
+
 export function createMaintenanceWindow(services: Services, fields: WindowFields): Promise<void> {
   const id = createId();
   return replaceWindow(services, id, () => validateWindow(services, { ...fields, id }));
@@ -108,16 +115,21 @@ export function editMaintenanceWindow(
   edited: WindowFields,
 ): Promise<void> {
   return replaceWindow(services, initial.id, async () => {
-    const stored = (await queryMaintenanceWindows(services.database).fetch()).find(
-      ({ id }) => id === initial.id,
-    );
-    if (stored === undefined) throw new UserFacingError('This maintenance has been deleted.');
+    const stored = await fetchWindow(services, initial.id);
     return validateWindow(services, {
       ...stored,
       ...pickChangedFields(initial, edited),
       monitorIds: applyIdChanges(stored.monitorIds, diffIds(initial.monitorIds, edited.monitorIds)),
       groupIds: applyIdChanges(stored.groupIds, diffIds(initial.groupIds, edited.groupIds)),
     });
+  });
+}
+
+/** Ends the occurrence that is in progress. A weekly window keeps its later ones. */
+export function endMaintenanceWindow(services: Services, windowId: string): Promise<void> {
+  return replaceWindow(services, windowId, async (now) => {
+    const window = await fetchWindow(services, windowId);
+    return { ...window, schedule: endCurrentOccurrence(window.schedule, now) };
   });
 }
 

@@ -1,4 +1,4 @@
-import { getNextOccurrence } from '@uptime/core/monitors/maintenance-window';
+import { getNextOccurrence, type MaintenanceSchedule } from '@uptime/core/monitors/maintenance-window';
 import { HOUR_MS } from '@uptime/core/time';
 import { START_AT } from '@uptime/dev/builders';
 
@@ -6,6 +6,7 @@ import {
   convertToWindowValues,
   createWindowFormSchema,
   createWindowValues,
+  getWeeklyDurationMin,
   windowFormSchema,
   type WindowFormValues,
 } from './window-form';
@@ -27,16 +28,21 @@ describe('windowFormSchema', () => {
     });
   });
 
-  it('ends a weekly window on the next day when the end time is earlier', () => {
-    const { schedule } = windowFormSchema.parse({ ...WEEKLY_VALUES, startTime: '23:00', endTime: '1:00' });
+  it.each<MaintenanceSchedule>([
+    { kind: 'once', startAt: START_AT - HOUR_MS, endAt: START_AT - 1234 },
+    { kind: 'weekly', weekdays: [0], startMinute: 1380, durationMin: 120, timeZone: 'Asia/Tokyo' },
+    {
+      kind: 'weekly',
+      weekdays: [0],
+      startMinute: 0,
+      durationMin: 60,
+      timeZone: 'UTC',
+      endedEarlyAt: START_AT,
+    },
+  ])('keeps %j when nothing is edited', (schedule) => {
+    const fields = { name: 'Upgrade', schedule, monitorIds: ['nas'], groupIds: [] };
 
-    expect(schedule).toMatchObject({ startMinute: 1380, durationMin: 120 });
-  });
-
-  it('keeps a weekly window when nothing is edited', () => {
-    const fields = windowFormSchema.parse({ ...WEEKLY_VALUES, startTime: '23:00', endTime: '1:00' });
-
-    expect(windowFormSchema.parse(convertToWindowValues(fields, START_AT))).toEqual(fields);
+    expect(windowFormSchema.parse(convertToWindowValues(fields, START_AT))).toStrictEqual(fields);
   });
 
   it.each([
@@ -45,13 +51,13 @@ describe('windowFormSchema', () => {
     ['2027-10-23', '2027-10-24T02:00Z'],
     ['2027-10-30', '2027-10-31T03:00Z'],
   ])('starts at 04:00 in Berlin on the Sunday after %s', (date, expectedStart) => {
-    const { schedule } = windowFormSchema.parse({ ...WEEKLY_VALUES, startTime: '4', endTime: '5' });
+    const { schedule } = windowFormSchema.parse({ ...WEEKLY_VALUES, startMinute: 240 });
 
     expect(getNextOccurrence(schedule, Date.parse(date))?.startAt).toBe(Date.parse(expectedStart));
   });
 
   it.each<[Partial<WindowFormValues>, string]>([
-    [{ endDate: DEFAULT_VALUES.startDate, startTime: '10', endTime: '9' }, 'endTime'],
+    [{ endAt: START_AT }, 'endAt'],
     [{ kind: 'weekly', weekdays: [] }, 'weekdays'],
     [{ scope: { monitorIds: [], groupIds: [] } }, 'scope'],
   ])('reports the invalid field of %j', (values, expectedField) => {
@@ -61,6 +67,14 @@ describe('windowFormSchema', () => {
   });
 });
 
+it.each([
+  [120, 210, 90],
+  [1380, 60, 120],
+  [120, 120, 1440],
+])('a weekly window from minute %d to minute %d lasts %d minutes', (startMinute, endMinute, expectedMin) => {
+  expect(getWeeklyDurationMin(startMinute, endMinute)).toBe(expectedMin);
+});
+
 describe('a one-off window that is over', () => {
   const getNow = (): number => START_AT + HOUR_MS;
 
@@ -68,7 +82,7 @@ describe('a one-off window that is over', () => {
     const { error } = createWindowFormSchema(null, getNow).safeParse(DEFAULT_VALUES);
 
     expect(error?.issues).toMatchObject([
-      { path: ['endTime'], message: 'That time has passed. Choose a later date or time.' },
+      { path: ['endAt'], message: 'That time has passed. Choose a later date or time.' },
     ]);
   });
 

@@ -1,30 +1,26 @@
-import { createTextSchema, optionalNameSchema, unwrapResult } from '@uptime/checks/targets/field-schemas';
+import { optionalNameSchema } from '@uptime/checks/targets/field-schemas';
 import type { MaintenanceSchedule, MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
-import { getDeviceTimeZone, HOUR_MS } from '@uptime/core/time';
-import {
-  combineDateAndTime,
-  formatTimeOfDay,
-  MINUTES_PER_DAY,
-  parseTimeOfDay,
-} from '@uptime/core/time-of-day';
-import { format } from 'date-fns/format';
-import { startOfDay } from 'date-fns/startOfDay';
+import { getBucketStart, getDeviceTimeZone, MINUTE_MS } from '@uptime/core/time';
+import { getMinuteOfDay, MINUTES_PER_DAY } from '@uptime/core/time-of-day';
 import { z } from 'zod';
 
 export const DEFAULT_WINDOW_NAME = 'Maintenance';
+const DEFAULT_DURATION_MIN = 60;
 
 export type WindowFields = Omit<MaintenanceWindow, 'id'>;
 export type WindowScope = Pick<MaintenanceWindow, 'monitorIds' | 'groupIds'>;
 
+/** Holds the fields of both kinds, so that switching between them loses nothing. */
 const scheduleFieldsSchema = z.object({
   kind: z.enum(['once', 'weekly']),
-  /** The start of a day in the phone's time zone. Only a one-off window uses the two dates. */
-  startDate: z.number(),
-  endDate: z.number(),
-  startTime: createTextSchema(parseTimeOfDay),
-  endTime: createTextSchema(parseTimeOfDay),
+  startAt: z.number(),
+  endAt: z.number(),
   weekdays: z.array(z.number()),
+  startMinute: z.number(),
+  durationMin: z.number(),
   timeZone: z.string(),
+  /** Not editable. Saving the form must not resume an occurrence that was ended. */
+  endedEarlyAt: z.number().optional(),
 });
 type ScheduleFields = z.output<typeof scheduleFieldsSchema>;
 
@@ -39,23 +35,23 @@ const fieldsSchema = scheduleFieldsSchema.extend({
 });
 export type WindowFormValues = z.input<typeof fieldsSchema>;
 
-function buildOnceSchedule(fields: ScheduleFields, context: z.RefinementCtx): MaintenanceSchedule {
-  const startAt = unwrapResult(combineDateAndTime(fields.startDate, fields.startTime), context, 'startTime');
-  const endAt = unwrapResult(combineDateAndTime(fields.endDate, fields.endTime), context, 'endTime');
+function buildOnceSchedule(
+  { startAt, endAt }: ScheduleFields,
+  context: z.RefinementCtx,
+): MaintenanceSchedule {
   if (endAt <= startAt)
-    context.addIssue({ code: 'custom', path: ['endTime'], message: 'It must end after it starts.' });
+    context.addIssue({ code: 'custom', path: ['endAt'], message: 'It must end after it starts.' });
   return { kind: 'once', startAt, endAt };
 }
 
 function buildWeeklySchedule(
-  { weekdays, startTime, endTime, timeZone }: ScheduleFields,
+  { weekdays, startMinute, durationMin, timeZone, endedEarlyAt }: ScheduleFields,
   context: z.RefinementCtx,
 ): MaintenanceSchedule {
   if (weekdays.length === 0)
     context.addIssue({ code: 'custom', path: ['weekdays'], message: 'Choose at least one day.' });
-  const endsNextDay = endTime <= startTime;
-  const durationMin = endTime - startTime + (endsNextDay ? MINUTES_PER_DAY : 0);
-  return { kind: 'weekly', weekdays, startMinute: startTime, durationMin, timeZone };
+  const schedule = { kind: 'weekly', weekdays, startMinute, durationMin, timeZone } as const;
+  return endedEarlyAt === undefined ? schedule : { ...schedule, endedEarlyAt };
 }
 
 function buildSchedule(fields: ScheduleFields, context: z.RefinementCtx): MaintenanceSchedule {
@@ -83,30 +79,26 @@ export function createWindowFormSchema(
   return windowFormSchema.refine(
     ({ schedule }) =>
       schedule.kind !== 'once' || schedule.endAt > getNow() || schedule.startAt === storedStartAt,
-    { path: ['endTime'], message: 'That time has passed. Choose a later date or time.' },
+    { path: ['endAt'], message: 'That time has passed. Choose a later date or time.' },
   );
 }
 
-function convertRange(
-  startAt: number,
-  endAt: number,
-): Pick<WindowFormValues, 'startDate' | 'startTime' | 'endDate' | 'endTime'> {
-  return {
-    startDate: startOfDay(startAt).getTime(),
-    startTime: format(startAt, 'HH:mm'),
-    endDate: startOfDay(endAt).getTime(),
-    endTime: format(endAt, 'HH:mm'),
-  };
+/** An `endMinute` that is not after `startMinute` is on the next day. */
+export function getWeeklyDurationMin(startMinute: number, endMinute: number): number {
+  return endMinute - startMinute + (endMinute <= startMinute ? MINUTES_PER_DAY : 0);
 }
 
 /** A one-off window of one hour that starts in the current minute. */
 export function createWindowValues(scope: WindowScope, now: number): WindowFormValues {
-  const weekdays = [new Date(now).getDay()];
+  const startAt = getBucketStart(now, MINUTE_MS);
   return {
     name: '',
     kind: 'once',
-    ...convertRange(now, now + HOUR_MS),
-    weekdays,
+    startAt,
+    endAt: startAt + DEFAULT_DURATION_MIN * MINUTE_MS,
+    weekdays: [new Date(now).getDay()],
+    startMinute: getMinuteOfDay(now),
+    durationMin: DEFAULT_DURATION_MIN,
     timeZone: getDeviceTimeZone(),
     scope,
   };
@@ -116,13 +108,5 @@ export function convertToWindowValues(
   { name, schedule, monitorIds, groupIds }: WindowFields,
   now: number,
 ): WindowFormValues {
-  const values = { ...createWindowValues({ monitorIds, groupIds }, now), name, kind: schedule.kind };
-  if (schedule.kind === 'once') return { ...values, ...convertRange(schedule.startAt, schedule.endAt) };
-  return {
-    ...values,
-    weekdays: schedule.weekdays,
-    timeZone: schedule.timeZone,
-    startTime: formatTimeOfDay(schedule.startMinute),
-    endTime: formatTimeOfDay(schedule.startMinute + schedule.durationMin),
-  };
+  return { ...createWindowValues({ monitorIds, groupIds }, now), name, ...schedule };
 }

@@ -6,7 +6,6 @@ import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
 import { fetchMonitor, insertHttpMonitor, insertRows } from '@uptime/test/support/seed';
 import type { TestServices } from '@uptime/test/support/test-services';
-import { format } from 'date-fns/format';
 
 import { groupsTable, queryGroup } from '../../../database/tables/groups';
 import { monitorsTable } from '../../../database/tables/monitors';
@@ -149,13 +148,12 @@ describe('muting a selection with an 8-hour mute', () => {
     expect((await fetchMonitor(services, 'nas')).mutedUntil).toBe(START_AT + 8 * HOUR_MS);
   });
 
-  it('ends the mute at a typed time', async () => {
+  it('ends the mute at a picked time', async () => {
     await pressButton('Mute');
     await pressButton('Mute until…');
-    await fireEventAsync.changeText(
-      await screen.findByLabelText('End time'),
-      format(START_AT + 2 * HOUR_MS, 'HH:mm'),
-    );
+    await pressButton('End time, 17:41');
+    await fireEventAsync.changeText(await screen.findByLabelText('Hour'), '11');
+    await pressButton('OK');
 
     await pressButton('Mute until then');
 
