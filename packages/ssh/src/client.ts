@@ -27,7 +27,7 @@ function createLoginCredential(
 ): LoginCredential {
   switch (credential.type) {
     case 'key':
-      return { type: 'key', privateKey: parseKeyFile(credential.privateKey, '') };
+      return { type: 'key', privateKey: parseKeyFile(credential.privateKey) };
     case 'password':
       return { type: 'password', getPassword: async () => credential.password };
     case 'password_prompt': {

@@ -6,7 +6,7 @@ import path from 'node:path';
 import { addCleanup } from '@uptime/test/support/cleanup';
 import { KEY_TYPES, runSshKeygen } from '@uptime/test/support/ssh/ssh-keygen';
 
-import { generateKeyPair, importKeyPair } from './key-pair';
+import { decryptKeyPair, generateKeyPair, importKeyPair } from './key-pair';
 
 function derivePublicKeyWithSshKeygen(privateKey: string): string {
   const directory = mkdtempSync(path.join(tmpdir(), 'uptime-ssh-key-'));
@@ -36,16 +36,20 @@ const aesCiphers = execFileSync('ssh', ['-Q', 'cipher'], { encoding: 'utf8' }).m
 describe.each(aesCiphers)('a key that is protected with %s', (cipher) => {
   const keygenArguments = ['-N', 'pässword 1', '-a', '2', '-Z', cipher];
 
-  it('is decrypted', () => {
+  it('is decrypted', async () => {
     const original = runSshKeygen('ssh-ed25519', keygenArguments);
 
-    expect(importKeyPair(original.privateKey, 'pässword 1').publicKey).toBe(original.publicKey);
+    const { publicKey } = await decryptKeyPair(original.privateKey, 'pässword 1', async () => undefined);
+
+    expect(publicKey).toBe(original.publicKey);
   });
 
-  it('reports a wrong passphrase', () => {
+  it('reports a wrong passphrase', async () => {
     const { privateKey } = runSshKeygen('ssh-ed25519', keygenArguments);
 
-    expect(() => importKeyPair(privateKey, 'other')).toThrow('The passphrase is wrong.');
+    await expect(decryptKeyPair(privateKey, 'other', async () => undefined)).rejects.toThrow(
+      'The passphrase is wrong.',
+    );
   });
 });
 
@@ -65,5 +69,5 @@ it('names an unsupported key cipher', () => {
     'chacha20-poly1305@openssh.com',
   ]);
 
-  expect(() => importKeyPair(privateKey, 'secret')).toThrow('encrypted with chacha20-poly1305@openssh.com');
+  expect(() => importKeyPair(privateKey)).toThrow('encrypted with chacha20-poly1305@openssh.com');
 });

@@ -2,7 +2,7 @@ import { generateKeyPairSync, type KeyObject } from 'node:crypto';
 
 import fc from 'fast-check';
 
-import { generateKeyPair, importKeyPair } from './key-pair';
+import { decryptKeyPair, generateKeyPair, importKeyPair } from './key-pair';
 import { encodeFields, encodeUtf8 } from './shared/encoding';
 import { KeyImportError } from './shared/errors';
 
@@ -18,7 +18,7 @@ EdMga+2kWe+Ph0cHolyqxk/L9B1kAAAAoJNFyI1MOuX8MrAPSH/IYwOlTltmgL6+oSe0e4
 `;
 const PROTECTED_KEY_FINGERPRINT = 'SHA256:ufZSd9RnY4UCj175rNrgmMf4UlH3Bsv6nS9o34pHCNw';
 
-const keyPair = importKeyPair(PROTECTED_KEY, 'correct horse');
+const keyPair = generateKeyPair();
 const ecdsaKeys = generateKeyPairSync('ec', { namedCurve: 'P-256' });
 const rsaKeys = generateKeyPairSync('rsa', { modulusLength: 2048 });
 
@@ -43,9 +43,9 @@ function formatSecurityKeyFile(keyType: string): string {
 }
 
 /** Rethrows any error other than KeyImportError. */
-function getImportOutcome(text: string, passphrase?: string): string {
+function getImportOutcome(text: string): string {
   try {
-    importKeyPair(text, passphrase);
+    importKeyPair(text);
     return 'imported';
   } catch (error) {
     if (error instanceof KeyImportError) return error.code;
@@ -54,10 +54,6 @@ function getImportOutcome(text: string, passphrase?: string): string {
 }
 
 describe('importKeyPair', () => {
-  it('decrypts a protected key', () => {
-    expect(importKeyPair(PROTECTED_KEY, 'correct horse').fingerprint).toBe(PROTECTED_KEY_FINGERPRINT);
-  });
-
   it('reads the PKCS #8 Ed25519 key of RFC 8410 section 10.3', () => {
     const bytes = Buffer.from('MC4CAQAwBQYDK2VwBCIEINTuctv5E1hK1bbY8fdp+K06/nwoy/HU++CXqI9EdVhC', 'base64');
 
@@ -82,7 +78,7 @@ describe('importKeyPair', () => {
     ['quote markers', keyPair.privateKey.replace(/^/gm, '> ')],
     ['typographic dashes', keyPair.privateKey.replaceAll('--', '—')],
   ])('reads a key that was pasted with %s', (_description, text) => {
-    expect(importKeyPair(text).fingerprint).toBe(PROTECTED_KEY_FINGERPRINT);
+    expect(importKeyPair(text).fingerprint).toBe(keyPair.fingerprint);
   });
 
   it.each([
@@ -128,10 +124,6 @@ describe('importKeyPair', () => {
     expect(importKeyPair(exportPem(keys, format)).algorithm).toBe(expectedAlgorithm);
   });
 
-  it('reports a wrong passphrase', () => {
-    expect(getImportOutcome(PROTECTED_KEY, 'wrong')).toBe('wrong_passphrase');
-  });
-
   it('rejects arbitrary bytes with KeyImportError', () => {
     const labels = fc.constantFrom('OPENSSH PRIVATE KEY', 'RSA PRIVATE KEY', 'EC PRIVATE KEY', 'PRIVATE KEY');
     fc.assert(
@@ -156,6 +148,31 @@ describe('importKeyPair', () => {
           /^(imported|malformed_key|unsupported_key_type)$/,
         );
       }),
+    );
+  });
+});
+
+describe('decryptKeyPair', () => {
+  it('decrypts a protected key', async () => {
+    const { fingerprint } = await decryptKeyPair(PROTECTED_KEY, 'correct horse', async () => undefined);
+
+    expect(fingerprint).toBe(PROTECTED_KEY_FINGERPRINT);
+  });
+
+  it.each([
+    ['wrong', 'wrong_passphrase'],
+    ['', 'passphrase_required'],
+  ])('reports the passphrase "%s" as %s', async (passphrase, code) => {
+    await expect(decryptKeyPair(PROTECTED_KEY, passphrase, async () => undefined)).rejects.toMatchObject({
+      code,
+    });
+  });
+
+  it('ends with the error of onProgress', async () => {
+    const error = new Error('Cancelled');
+
+    await expect(decryptKeyPair(PROTECTED_KEY, 'correct horse', () => Promise.reject(error))).rejects.toBe(
+      error,
     );
   });
 });

@@ -1,11 +1,10 @@
-import { ed25519 } from '@noble/curves/ed25519.js';
-import { p256 } from '@noble/curves/nist.js';
 import { base64 } from '@scure/base';
 
-import { formatKeyFile, parseKeyFile } from './keys/key-file';
+import { ed25519, p256 } from './keys/curves';
+import { decryptKeyFile, formatKeyFile, parseKeyFile } from './keys/key-file';
 import { createCurvePrivateKey, type PrivateKey } from './keys/private-key';
 import { describePublicKey, encodePublicKey } from './keys/public-key';
-import type { KeyPair } from './shared/types';
+import type { KeyPair, ProgressListener } from './shared/types';
 
 const KEY_COMMENT = 'uptime-console';
 
@@ -18,12 +17,18 @@ function serializeKeyPair(key: PrivateKey): KeyPair {
   };
 }
 
-/**
- * Reads an OpenSSH or unencrypted PEM private key, or throws KeyImportError. Decryption blocks the thread for
- * several seconds on Hermes, so render a progress state first.
- */
-export function importKeyPair(text: string, passphrase = ''): KeyPair {
-  return serializeKeyPair(parseKeyFile(text, passphrase));
+/** Reads an unencrypted OpenSSH or PEM private key, or throws KeyImportError. */
+export function importKeyPair(text: string): KeyPair {
+  return serializeKeyPair(parseKeyFile(text));
+}
+
+/** For a key that `importKeyPair` refuses with `passphrase_required`. Awaits `onProgress` between rounds. */
+export async function decryptKeyPair(
+  text: string,
+  passphrase: string,
+  onProgress: ProgressListener,
+): Promise<KeyPair> {
+  return serializeKeyPair(await decryptKeyFile(text, passphrase, onProgress));
 }
 
 /** A server in FIPS mode refuses Ed25519. */

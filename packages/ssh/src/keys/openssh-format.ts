@@ -3,11 +3,11 @@
 import { cbc, ctr, gcm } from '@noble/ciphers/aes.js';
 import { concatBytes, equalBytes } from '@noble/curves/utils.js';
 import { truncateText } from '@uptime/core/text';
-import { pbkdf } from 'bcrypt-pbkdf';
 
 import { decodeUtf8, encodeFields, encodeUtf8, FieldReader } from '../shared/encoding';
 import { KeyImportError } from '../shared/errors';
 import { removeControlCharacters } from '../shared/server-text';
+import type { DerivationParameters } from './key-derivation';
 import { createCurvePrivateKey, createRsaPrivateKey, type PrivateKey } from './private-key';
 import { ECDSA_CURVES, encodePublicKey, parsePublicKey, readCurvePublicKey } from './public-key';
 
@@ -22,9 +22,16 @@ const UNENCRYPTED_BLOCK_SIZE = 8;
 // ssh-keygen's default is 16 or 24 rounds, and guides commonly advise `-a 100`.
 const MAX_ROUND_COUNT = 128;
 
-interface Encryption {
+export interface ProtectedKey {
+  derivation: DerivationParameters;
+  decryptKey(keyMaterial: Uint8Array): PrivateKey;
+}
+
+interface KeyFileFields {
   cipherName: string;
   kdfOptions: FieldReader;
+  publicKeyBlob: Uint8Array;
+  section: Uint8Array;
   /** What follows the encrypted section. With GCM, that is its authentication tag. */
   trailer: Uint8Array;
 }
@@ -39,31 +46,16 @@ function parseCipherName(cipherName: string): { keyLength: number; mode: string 
   );
 }
 
-function decryptSection(section: Uint8Array, encryption: Encryption, passphrase: string): Uint8Array {
-  const { keyLength, mode } = parseCipherName(encryption.cipherName);
-  const salt = encryption.kdfOptions.readBytes();
-  const roundCount = encryption.kdfOptions.readUint32();
-  if (roundCount > MAX_ROUND_COUNT) {
-    throw new KeyImportError(
-      'unsupported_encryption',
-      `This key has ${roundCount} rounds of protection, and the limit is ${MAX_ROUND_COUNT}.`,
-    );
-  }
-  if (mode === 'gcm' && encryption.trailer.length !== GCM_TAG_LENGTH)
-    throw new KeyImportError('malformed_key');
-  if (passphrase === '') throw new KeyImportError('passphrase_required');
-
-  const secret = encodeUtf8(passphrase);
-  const output = new Uint8Array(keyLength + (mode === 'gcm' ? GCM_IV_LENGTH : AES_IV_LENGTH));
-  if (pbkdf(secret, secret.length, salt, salt.length, output, output.length, roundCount) !== 0) {
-    throw new KeyImportError('malformed_key');
-  }
-  const key = output.subarray(0, keyLength);
-  const iv = output.subarray(keyLength);
+function decryptSection(
+  { section, trailer }: KeyFileFields,
+  mode: string,
+  key: Uint8Array,
+  iv: Uint8Array,
+): Uint8Array {
   if (mode === 'ctr') return ctr(key, iv).decrypt(section);
   if (mode === 'cbc') return cbc(key, iv, { disablePadding: true }).decrypt(section);
   try {
-    return gcm(key, iv).decrypt(concatBytes(section, encryption.trailer));
+    return gcm(key, iv).decrypt(concatBytes(section, trailer));
   } catch {
     throw new KeyImportError('wrong_passphrase');
   }
@@ -89,7 +81,7 @@ function readPrivateKey(reader: FieldReader): PrivateKey {
   return createCurvePrivateKey(type, secret);
 }
 
-export function parseOpenSshKey(bytes: Uint8Array, passphrase: string): PrivateKey {
+function readKeyFileFields(bytes: Uint8Array): KeyFileFields {
   const reader = new FieldReader(bytes);
   if (decodeUtf8(reader.readRaw(MAGIC.length)) !== MAGIC) throw new KeyImportError('malformed_key');
   const cipherName = reader.readText();
@@ -97,7 +89,7 @@ export function parseOpenSshKey(bytes: Uint8Array, passphrase: string): PrivateK
   const kdfOptions = new FieldReader(reader.readBytes());
   const keyCount = reader.readUint32();
   const publicKeyBlob = reader.readBytes();
-  const storedSection = reader.readBytes();
+  const section = reader.readBytes();
   const trailer = reader.readRaw(reader.remainingLength);
   if (keyCount !== 1 || kdfName !== (cipherName === 'none' ? 'none' : 'bcrypt')) {
     throw new KeyImportError('malformed_key');
@@ -105,20 +97,47 @@ export function parseOpenSshKey(bytes: Uint8Array, passphrase: string): PrivateK
   // Reports an unsupported key type before the user is asked for a passphrase.
   if (new FieldReader(publicKeyBlob).readText().startsWith('sk-')) throw new KeyImportError('security_key');
   parsePublicKey(publicKeyBlob);
+  return { cipherName, kdfOptions, publicKeyBlob, section, trailer };
+}
 
-  const isEncrypted = cipherName !== 'none';
-  const section = new FieldReader(
-    isEncrypted
-      ? decryptSection(storedSection, { cipherName, kdfOptions, trailer }, passphrase)
-      : storedSection,
-  );
-  const checkInteger = section.readUint32();
-  if (section.readUint32() !== checkInteger) {
-    throw new KeyImportError(isEncrypted ? 'wrong_passphrase' : 'malformed_key');
+function parseSection(plaintext: Uint8Array, { cipherName, publicKeyBlob }: KeyFileFields): PrivateKey {
+  const reader = new FieldReader(plaintext);
+  const checkInteger = reader.readUint32();
+  if (reader.readUint32() !== checkInteger) {
+    throw new KeyImportError(cipherName === 'none' ? 'malformed_key' : 'wrong_passphrase');
   }
-  const key = readPrivateKey(section);
+  const key = readPrivateKey(reader);
   if (!equalBytes(encodePublicKey(key), publicKeyBlob)) throw new KeyImportError('malformed_key');
   return key;
+}
+
+function parseProtectedKey(fields: KeyFileFields): ProtectedKey {
+  const { keyLength, mode } = parseCipherName(fields.cipherName);
+  const salt = fields.kdfOptions.readBytes();
+  const roundCount = fields.kdfOptions.readUint32();
+  if (roundCount > MAX_ROUND_COUNT) {
+    throw new KeyImportError(
+      'unsupported_encryption',
+      `This key has ${roundCount} rounds of protection, and the limit is ${MAX_ROUND_COUNT}.`,
+    );
+  }
+  const isTagMissing = mode === 'gcm' && fields.trailer.length !== GCM_TAG_LENGTH;
+  if (roundCount === 0 || salt.length === 0 || isTagMissing) throw new KeyImportError('malformed_key');
+
+  const ivLength = mode === 'gcm' ? GCM_IV_LENGTH : AES_IV_LENGTH;
+  return {
+    derivation: { salt, roundCount, outputLength: keyLength + ivLength },
+    decryptKey(keyMaterial) {
+      const key = keyMaterial.subarray(0, keyLength);
+      const iv = keyMaterial.subarray(keyLength);
+      return parseSection(decryptSection(fields, mode, key, iv), fields);
+    },
+  };
+}
+
+export function parseOpenSshKey(bytes: Uint8Array): PrivateKey | ProtectedKey {
+  const fields = readKeyFileFields(bytes);
+  return fields.cipherName === 'none' ? parseSection(fields.section, fields) : parseProtectedKey(fields);
 }
 
 function encodePrivateKey(key: PrivateKey): Uint8Array {

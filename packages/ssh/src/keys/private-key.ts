@@ -1,7 +1,7 @@
 import { mod } from '@noble/curves/abstract/modular.js';
-import { ed25519 } from '@noble/curves/ed25519.js';
 
 import { KeyImportError } from '../shared/errors';
+import { ed25519 } from './curves';
 import { type CurvePublicKey, ECDSA_CURVES } from './public-key';
 import { assertRsaKeySize, type RsaPrivateKey } from './rsa';
 

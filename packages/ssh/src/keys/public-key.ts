@@ -1,15 +1,14 @@
 // Public key blobs: RFC 8709 section 4 (Ed25519), RFC 5656 section 3.1 (ECDSA), RFC 4253 section 6.6 (RSA).
 
-import { p256, p384, p521 } from '@noble/curves/nist.js';
 import { sha256 } from '@noble/hashes/sha2.js';
 import { base64nopad } from '@scure/base';
 
 import { encodeFields, FieldReader } from '../shared/encoding';
 import { SshError } from '../shared/errors';
 import type { HostKey } from '../shared/types';
+import { p256, p384, p521 } from './curves';
 import { assertRsaKeySize, type RsaPublicKey } from './rsa';
 
-// noble's default hash for each curve is the one that RFC 5656 section 6.2.1 requires.
 export const ECDSA_CURVES = {
   'ecdsa-sha2-nistp256': p256,
   'ecdsa-sha2-nistp384': p384,

@@ -1,6 +1,6 @@
 // RSASSA-PKCS1-v1_5 (RFC 8017 section 8.2) on noble's modular arithmetic, since noble has no RSA module.
 
-import { invert, mod, pow } from '@noble/curves/abstract/modular.js';
+import { mod } from '@noble/curves/abstract/modular.js';
 import {
   bitLen,
   bytesToNumberBE,
@@ -12,6 +12,7 @@ import {
 import { sha256, sha512 } from '@noble/hashes/sha2.js';
 
 import { KeyImportError, SshError } from '../shared/errors';
+import { createBarrettField } from './barrett-field';
 
 // The names are those of RFC 8017 section 3.
 export interface RsaPublicKey {
@@ -75,22 +76,20 @@ export function verifyRsa(
   // Like OpenSSH, this accepts a shorter signature, because some servers omit leading zeros.
   if (signature.length > getModulusLength(key)) return false;
   const value = bytesToNumberBE(signature);
-  return value < key.n && pow(value, key.e, key.n) === encodeDigest(key, algorithm, data);
+  return value < key.n && createBarrettField(key.n).pow(value, key.e) === encodeDigest(key, algorithm, data);
 }
 
 export function signRsa(key: RsaPrivateKey, algorithm: RsaAlgorithm, data: Uint8Array): Uint8Array {
   const { n, e, d, p, q, qInv } = key;
+  const modN = createBarrettField(n);
   // BigInt arithmetic is not constant-time. Blinding makes its timing independent of the message.
-  const blindingFactor = mod(bytesToNumberBE(randomBytes(getModulusLength(key))), n);
-  const blindedDigest = mod(encodeDigest(key, algorithm, data) * pow(blindingFactor, e, n), n);
+  const blindingFactor = modN.create(bytesToNumberBE(randomBytes(getModulusLength(key))));
+  const blindedDigest = modN.mul(encodeDigest(key, algorithm, data), modN.pow(blindingFactor, e));
   // RFC 8017 section 5.2.1, step 2b.
-  const s1 = pow(mod(blindedDigest, p), mod(d, p - 1n), p);
-  const s2 = pow(mod(blindedDigest, q), mod(d, q - 1n), q);
+  const s1 = createBarrettField(p).pow(blindedDigest, mod(d, p - 1n));
+  const s2 = createBarrettField(q).pow(blindedDigest, mod(d, q - 1n));
   const blindedSignature = s2 + q * mod((s1 - s2) * qInv, p);
-  const signature = numberToBytesBE(
-    mod(blindedSignature * invert(blindingFactor, n), n),
-    getModulusLength(key),
-  );
+  const signature = numberToBytesBE(modN.div(blindedSignature, blindingFactor), getModulusLength(key));
   // A signature that is wrong modulo only one prime would reveal the other.
   if (!verifyRsa(key, algorithm, data, signature)) throw new KeyImportError('malformed_key');
   return signature;

@@ -1,8 +1,7 @@
 // Signature blobs: RFC 8709 section 6 (Ed25519), RFC 5656 section 3.1.2 (ECDSA), RFC 8332 section 3 (RSA).
 
-import { ed25519 } from '@noble/curves/ed25519.js';
-
 import { encodeFields, FieldReader } from '../shared/encoding';
+import { ed25519 } from './curves';
 import type { PrivateKey } from './private-key';
 import { ECDSA_CURVES, type PublicKey } from './public-key';
 import { isRsaAlgorithm, signRsa, verifyRsa } from './rsa';

@@ -9,6 +9,9 @@ export interface HostKey {
   fingerprint: string;
 }
 
+/** `fraction` is from 0 to 1. The work pauses until the promise resolves, and ends with its error. */
+export type ProgressListener = (fraction: number) => Promise<void>;
+
 /** The result of `importKeyPair` and `generateKeyPair` in key-pair.ts. */
 export interface KeyPair extends HostKey {
   /** An unencrypted OpenSSH private key. Store it only in the keychain. */

@@ -1,9 +1,9 @@
 import { x25519 } from '@noble/curves/ed25519.js';
-import { p256 } from '@noble/curves/nist.js';
 import { bytesToNumberBE, concatBytes } from '@noble/curves/utils.js';
 import { sha256 } from '@noble/hashes/sha2.js';
 import { ml_kem768 } from '@noble/post-quantum/ml-kem.js';
 
+import { p256 } from '../keys/curves';
 import { encodeFields, encodeUtf8 } from '../shared/encoding';
 import type { KeyMaterial } from './ciphers';
 
@@ -18,10 +18,16 @@ export interface EphemeralKey {
   computeSharedSecret(serverPublicKey: Uint8Array): SharedSecret;
 }
 
+/** RFC 7748 section 6.1. `x25519.keygen` would first build a table, for 0.3 s on Hermes. */
+function generateX25519KeyPair(): { secretKey: Uint8Array; publicKey: Uint8Array } {
+  const secretKey = x25519.utils.randomSecretKey();
+  return { secretKey, publicKey: x25519.scalarMult(secretKey, x25519.GuBytes) };
+}
+
 /** draft-ietf-sshm-mlkem-hybrid-kex section 2. ML-KEM's part precedes X25519's in each value. */
 function generateMlKemX25519Key(): EphemeralKey {
   const kemKey = ml_kem768.keygen();
-  const curveKey = x25519.keygen();
+  const curveKey = generateX25519KeyPair();
   return {
     publicKey: concatBytes(kemKey.publicKey, curveKey.publicKey),
     computeSharedSecret(serverReply) {
@@ -35,7 +41,7 @@ function generateMlKemX25519Key(): EphemeralKey {
 
 /** RFC 8731 section 3. */
 function generateX25519Key(): EphemeralKey {
-  const { secretKey, publicKey } = x25519.keygen();
+  const { secretKey, publicKey } = generateX25519KeyPair();
   return {
     publicKey,
     computeSharedSecret: (serverPublicKey) =>

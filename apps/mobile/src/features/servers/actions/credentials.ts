@@ -1,13 +1,14 @@
-import { importKeyPair } from '@uptime/ssh/key-pair';
+import { decryptKeyPair, importKeyPair } from '@uptime/ssh/key-pair';
 import { KeyImportError } from '@uptime/ssh/shared/errors';
 import type { KeyPair } from '@uptime/ssh/shared/types';
 
 import { queryServers } from '../../../database/tables/servers';
+import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
+import type { ReportProgress } from '../../../engine/runtime/progress';
 import { readSecret } from '../../../engine/secrets/secrets';
 import type { Services } from '../../../services/services';
 
 const MAX_KEY_FILE_BYTES = 32_768;
-const RENDER_DELAY_MS = 100;
 
 /** An unreadable entry counts as missing, so that the form can replace it. */
 async function readSavedKeyPair(services: Services, serverId: string): Promise<KeyPair | null> {
@@ -54,8 +55,13 @@ export async function pickKeyText({ files }: Services): Promise<string | null> {
   return new TextDecoder().decode(await file.readBytes());
 }
 
-export async function decryptKey({ clock }: Services, keyText: string, passphrase: string): Promise<KeyPair> {
-  // Decryption blocks the thread for seconds, so the progress state has to render first.
-  await clock.sleep(RENDER_DELAY_MS);
-  return importKeyPair(keyText, passphrase);
+export function decryptKey(
+  keyText: string,
+  passphrase: string,
+  reportProgress: ReportProgress,
+): Promise<KeyPair> {
+  return decryptKeyPair(keyText, passphrase, async (fraction) => {
+    await yieldToEventLoop();
+    reportProgress('derive_key', fraction);
+  });
 }
