@@ -72,12 +72,24 @@ async function seedJumpServer(services: FakeServices, fields: Partial<Server> = 
   await applyChanges(services.database, [putRow(serversTable, server)]);
 }
 
+// From `ssh-keygen -t ed25519 -a 16 -N sample`. No server trusts it.
+const PROTECTED_KEY = `-----BEGIN OPENSSH PRIVATE KEY-----
+b3BlbnNzaC1rZXktdjEAAAAACmFlczI1Ni1jdHIAAAAGYmNyeXB0AAAAGAAAABCCAWsnbp
+uLvnXBL31NoKqOAAAAEAAAAAEAAAAzAAAAC3NzaC1lZDI1NTE5AAAAIF8H00MUNMXJWyrZ
+bR4TpJMduLf8GBpdKNIJyFQ4quoFAAAAkNWIlWGHj6itNVo866C9Pw4LqAeaqY8UcHH+C2
+eLJKsdKa4uZlKfWEv62YlAhjBvEzUBC3GTdsbwKer95eKHrKY5T+9YA/0bpofXZc/c2E5X
+mBJO6321fxannjuBoHvapG8PFD2OD4LIdW220JE+ak9Gk3Rd8RFvsT+t5fq3JvTnsjyL6S
+ecsddbGola4ttU8Q==
+-----END OPENSSH PRIVATE KEY-----
+`;
+
 export const scenarios: Record<string, Scenario> = {
   servers: seedServers,
   'servers-untrusted': (services) => seedServers(services, { hostKey: null }),
   'servers-changed-key': (services) => seedServers(services, { hostKey: PREVIOUS_HOST_KEY }),
   'servers-no-password': (services) => seedServers(services, {}, null),
   'servers-saved-key': (services) => seedServers(services, { authType: 'key' }, generateKeyPair().privateKey),
+  'servers-protected-key': (services) => services.clipboard.writeText(PROTECTED_KEY),
   'servers-jump': seedJumpServer,
   'servers-jump-down': (services) => seedJumpServer(services, { host: 'bastion.example.com' }),
   'servers-jump-locked': (services) => seedJumpServer(services, { isLocked: true }),

@@ -58,7 +58,7 @@ it.each(['jumpServer', 'target'] as const)(
     sshServer.replaceHostKey();
 
     await renderApp(services, '/server/db-01');
-    await screen.findByText(sshServer.getHostKey().fingerprint);
+    await screen.findByText('The host key has changed');
 
     expect(sshServer.authenticationAttempts).toEqual([]);
   },

@@ -13,6 +13,26 @@ async function openKeyMenu(app: Locator, name: string): Promise<void> {
   await pressButton(app, name);
 }
 
+/** Runs in the page. The decryption yields with an idle callback, so it pauses once these stop. */
+function limitIdleCallbacks(maxCount: number): void {
+  const requestCallback = window.requestIdleCallback.bind(window);
+  let callCount = 0;
+  window.requestIdleCallback = (...parameters) =>
+    callCount++ < maxCount ? requestCallback(...parameters) : 0;
+}
+
+captureScreenState('connection-key-progress', {
+  scenario: 'servers-protected-key',
+  path: '/server-form',
+  async prepare(app, page) {
+    await openKeyMenu(app, 'Paste a private key');
+    await app.getByRole('textbox', { name: 'Passphrase' }).fill('sample');
+    await page.evaluate(limitIdleCallbacks, 14);
+    await pressButton(app, 'Unlock key');
+  },
+  expectedText: 'Unlocking the key',
+});
+
 test.describe(() => {
   startSshServerForEachTest();
 

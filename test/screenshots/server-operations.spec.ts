@@ -61,6 +61,17 @@ captureScreenState('operations-server-page', {
   expectedText: 'All services',
 });
 
+captureScreenState('operations-command-running', {
+  scenario: 'servers',
+  path: UNIT_PATH,
+  async prepare(app) {
+    await app.getByText('Last 5 lines').waitFor();
+    getSshServer().holdCommands();
+    await pressButtons(app, ['Disk space', 'Run on db-01', 'Close sheet']);
+  },
+  expectedText: 'Disk space is running',
+});
+
 captureScreenState('operations-link-section', {
   scenario: 'servers',
   path: '/monitor/postgresql',

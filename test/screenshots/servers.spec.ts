@@ -41,6 +41,8 @@ const STATES: [name: string, scenario: string, path: string, expectedText: strin
   ['diagnostics', 'servers', '/server/db-01/diagnostics', 'Disk / is 97% full'],
   ['diagnostics-unreachable', 'servers', '/server/nas/diagnostics', 'No answer'],
   ['form', 'empty', '/server-form', 'New server'],
+  ['form-limit', 'servers-free', '/server-form', 'Another server needs Pro'],
+  ['form-monitor-limit', 'servers-free', '/monitor-form', 'Another monitor needs Pro'],
   [
     'form-replace-key',
     'servers-changed-key',
@@ -115,6 +117,19 @@ captureScreenState('servers-form-edit-deletion', {
     await pressButton(app, 'Save');
   },
   expectedText: 'Delete password and save',
+});
+
+captureScreenState('servers-form-rejected-key', {
+  ...EDIT_FORM,
+  async prepare(app) {
+    await app.getByRole('radio', { name: 'Key' }).click();
+    await pressButton(app, 'Generate a new key');
+    await app.getByRole('button', { name: /^Ed25519/ }).click();
+    await pressButton(app, 'Save');
+    await pressButton(app, 'Keep editing');
+    await app.getByText('Use another key').scrollIntoViewIfNeeded();
+  },
+  expectedText: 'Authentication failed',
 });
 
 for (const [name, host, expectedText] of [

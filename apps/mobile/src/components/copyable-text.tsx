@@ -9,8 +9,16 @@ import { AppText } from './app-text';
 import { RowFrame } from './card';
 import { IconButton } from './icon-button';
 
+interface CopyableTextProps {
+  label: string;
+  text: string;
+  error?: string;
+  /** Displayed instead of `text`, which is still what is copied. */
+  children?: ReactNode;
+}
+
 /** A row of a `RowCard` that shows a URL, a key or a command with a copy button. */
-export function CopyableText({ label, text }: { label: string; text: string }): ReactNode {
+export function CopyableText({ label, text, error, children }: CopyableTextProps): ReactNode {
   const { clipboard, haptics } = useServices();
   const showToast = useToast();
   const copyAction = useAction(async () => {
@@ -21,12 +29,19 @@ export function CopyableText({ label, text }: { label: string; text: string }): 
   return (
     <RowFrame style={styles.row}>
       <View style={styles.texts}>
-        <AppText variant="caption" color="onSurfaceVariant">
+        <AppText variant="caption" color={error === undefined ? 'onSurfaceVariant' : 'statusDown'}>
           {label}
         </AppText>
-        <AppText variant="caption" isMono selectable>
-          {text}
-        </AppText>
+        {children ?? (
+          <AppText variant="caption" isMono selectable>
+            {text}
+          </AppText>
+        )}
+        {error !== undefined && (
+          <AppText role="alert" variant="caption" color="statusDown">
+            {error}
+          </AppText>
+        )}
       </View>
       <IconButton icon={Copy} label={`Copy ${label}`} onPress={copyAction.run} />
     </RowFrame>

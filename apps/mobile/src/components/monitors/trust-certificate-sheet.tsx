@@ -16,7 +16,7 @@ import { useServices } from '../../services/services-context';
 import { Banner, type BannerProps } from '../banner';
 import { Button } from '../button';
 import { RowCard } from '../card';
-import { CopyableText } from '../copyable-text';
+import { FingerprintRow } from '../fingerprint-row';
 import { LoadingState } from '../empty-state';
 import { ListRow } from '../list-row';
 import { Sheet } from '../sheet';
@@ -111,11 +111,11 @@ function CertificateReview({
         <ListRow title="Issuer" value={isSelfSigned ? `${issuer} (self-signed)` : issuer} />
         <ListRow title="Expires" value={formatExpiryDate(expiresAt)} />
         {hasChanged && (
-          <CopyableText label="Trusted fingerprint" text={formatFingerprint(pinnedFingerprint)} />
+          <FingerprintRow label="Trusted fingerprint" fingerprint={formatFingerprint(pinnedFingerprint)} />
         )}
-        <CopyableText
+        <FingerprintRow
           label={hasChanged ? 'New fingerprint' : 'SHA-256 fingerprint'}
-          text={formatFingerprint(fingerprint)}
+          fingerprint={formatFingerprint(fingerprint)}
         />
       </RowCard>
       {!isTrusted && (

@@ -83,7 +83,9 @@ it('reads a new host key from the typed port', async () => {
 
   await pressButton('Replace host key');
 
-  expect(await screen.findByText(movedServer.getHostKey().fingerprint)).toBeOnTheScreen();
+  expect(await screen.findByLabelText('New key (ED25519)')).toHaveTextContent(
+    movedServer.getHostKey().fingerprint,
+  );
 });
 
 describe('the key field', () => {

@@ -13,6 +13,7 @@ import { ConfirmSheet } from '../../../components/confirm-sheet';
 import { DiscardGuard } from '../../../components/discard-guard';
 import { LoadingState } from '../../../components/empty-state';
 import { HeaderButton } from '../../../components/header-button';
+import { PlanLimitBanner } from '../../../components/plan-limit-banner';
 import { ScreenScroll } from '../../../components/screen-scroll';
 import { StackScreen } from '../../../components/stack-screen';
 import { queryGroup } from '../../../database/tables/groups';
@@ -124,6 +125,7 @@ export function IntegrationForm({ integration, defaultValues }: IntegrationFormP
         footer={renderTestResult()}
       >
         <ScreenScroll>
+          {isNew && <PlanLimitBanner resource="integrations" />}
           <ProviderCard onChange={isNew ? changeProvider : undefined} />
           <ConnectionSection isKeyShared={integration?.isKeyShared ?? false} />
           <AlertsSection integrationId={integration?.id ?? null} />

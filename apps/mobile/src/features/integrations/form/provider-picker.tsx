@@ -4,6 +4,7 @@ import type { ReactNode } from 'react';
 
 import { RowCard } from '../../../components/card';
 import { ListRow, type ListRowProps } from '../../../components/list-row';
+import { PlanLimitBanner } from '../../../components/plan-limit-banner';
 import { ScreenScroll } from '../../../components/screen-scroll';
 import { Section } from '../../../components/section';
 import { StackScreen } from '../../../components/stack-screen';
@@ -43,6 +44,7 @@ export function ProviderPicker({ onSelect }: { onSelect: (provider: ProviderId) 
   return (
     <StackScreen isModal title="Connect service">
       <ScreenScroll>
+        <PlanLimitBanner resource="integrations" />
         <Section
           title="Where are your monitors?"
           footer="The app only reads. It changes nothing in the service."

@@ -9,7 +9,8 @@ import { getCertificateConfig } from '../actions/test-target';
 import { useField, useFormLocation, useParsedTarget } from './use-monitor-form';
 import { useCertificateReader } from '../../servers/hooks/use-certificate-reader';
 
-const FINGERPRINT_PREFIX_LENGTH = 12;
+// Four bytes fit on one line with the largest text.
+const FINGERPRINT_PREFIX_LENGTH = 8;
 
 interface PinSheetProps {
   isVisible: boolean;

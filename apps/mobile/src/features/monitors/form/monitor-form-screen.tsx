@@ -14,6 +14,7 @@ import { DiscardGuard } from '../../../components/discard-guard';
 import { EmptyState, LoadingState } from '../../../components/empty-state';
 import { HeaderButton } from '../../../components/header-button';
 import { MissingItemScreen } from '../../../components/missing-item-screen';
+import { PlanLimitBanner } from '../../../components/plan-limit-banner';
 import { ScreenScroll } from '../../../components/screen-scroll';
 import { SectionFooter } from '../../../components/section';
 import { StackScreen } from '../../../components/stack-screen';
@@ -116,6 +117,7 @@ function MonitorForm({ initialForm }: { initialForm: InitialForm }): ReactNode {
     >
       <FormProvider {...form}>
         <ScreenScroll>
+          {monitorId === null && <PlanLimitBanner resource="monitors" />}
           {isUrlMissing && type === 'http' && (
             <Banner
               tone="degraded"

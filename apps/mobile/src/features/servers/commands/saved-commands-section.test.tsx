@@ -1,11 +1,13 @@
-import { fireEventAsync, screen } from '@testing-library/react-native';
+import { act, screen } from '@testing-library/react-native';
 import type { SampleSshServer } from '@uptime/dev/servers/ssh/sample-ssh-server';
+import { fillField } from '@uptime/test/support/fill-field';
 import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
 import { insertSshServer } from '@uptime/test/support/seed-servers';
 import type { TestServices } from '@uptime/test/support/test-services';
+import { router } from 'expo-router';
 
-import { saveCommand } from '../actions/saved-commands';
+import { deleteCommand, saveCommand } from '../actions/saved-commands';
 
 const COMMAND = { id: 'check', name: 'Check', serverId: 'db-01', createdAt: 1 };
 
@@ -15,10 +17,6 @@ beforeEach(async () => {
   services = await createScreenServices();
   sshServer = await insertSshServer(services);
 });
-
-async function fillField(label: string, text: string): Promise<void> {
-  await fireEventAsync.changeText(await screen.findByLabelText(label), text);
-}
 
 async function submitNewCommand(text: string): Promise<void> {
   await renderApp(services, '/server/db-01');
@@ -63,6 +61,56 @@ it('stops a command that does not end', async () => {
   await pressButton('Stop command');
 
   expect(await screen.findByText('Asked to stop')).toBeOnTheScreen();
+});
+
+describe('a running command', () => {
+  let releaseCommands: () => void;
+
+  beforeEach(async () => {
+    await saveCommand(services, COMMAND, 'missing');
+    releaseCommands = sshServer.holdCommands();
+    await renderApp(services, '/server/db-01');
+    await pressButton('Check');
+    await pressButton('Run on db-01');
+    await pressButton('Close sheet');
+  });
+
+  async function reopenPage(): Promise<void> {
+    await act(async () => router.replace('/servers'));
+    await act(async () => router.navigate('/server/db-01'));
+  }
+
+  it('can be stopped after its page was left', async () => {
+    await reopenPage();
+
+    await pressButton('Stop');
+    await pressButton('Check');
+
+    expect(await screen.findByText('Asked to stop')).toBeOnTheScreen();
+  });
+
+  it('shows its result after its page was left', async () => {
+    await reopenPage();
+
+    releaseCommands();
+    await pressButton('Check');
+
+    expect(await screen.findByText('Exit status 127')).toBeOnTheScreen();
+  });
+
+  it('keeps Stop when its text is edited', async () => {
+    await act(() => saveCommand(services, COMMAND, 'uptime'));
+
+    await pressButton('Check');
+
+    expect(await screen.findByRole('button', { name: 'Stop command' })).toBeOnTheScreen();
+  });
+
+  it('keeps Stop when it is deleted', async () => {
+    await act(() => deleteCommand(services, COMMAND.id));
+
+    expect(await screen.findByRole('button', { name: 'Stop' })).toBeOnTheScreen();
+  });
 });
 
 it('offers a command for all servers, but not another server’s', async () => {

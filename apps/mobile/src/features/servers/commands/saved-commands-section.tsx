@@ -29,7 +29,7 @@ interface SavedCommandsSectionProps {
 export function SavedCommandsSection({ server, onFinished }: SavedCommandsSectionProps): ReactNode {
   const services = useServices();
   const commands = useSavedCommands(server.id);
-  const { runs, startRun, stopRun } = useCommandRuns(server.id, onFinished);
+  const { runs, startRun } = useCommandRuns(server.id, onFinished);
   const [command, setCommand] = useState<LoadedCommand | null>(null);
   const [openSheet, setOpenSheet] = useState<'run' | 'edit' | 'delete' | null>(null);
   const openAction = useAction(async (row: SavedCommand | null) => {
@@ -39,9 +39,26 @@ export function SavedCommandsSection({ server, onFinished }: SavedCommandsSectio
   const deleteAction = useAction((commandId: string) => deleteCommand(services, commandId));
   const closeSheet = (): void => setOpenSheet(null);
   const text = command?.text ?? null;
+  // The result of an edited command's old text is not shown.
+  const openRun = runs.find(
+    (run) => run.command.id === command?.id && (run.status === 'running' || run.command.text === text),
+  );
 
   return (
     <Section title="Saved commands">
+      {runs.map(
+        (run) =>
+          run.status === 'running' && (
+            <Banner
+              key={run.command.id}
+              tone="accent"
+              icon={Play}
+              isLoading
+              title={`${run.command.name} is running`}
+              action={{ label: 'Stop', onPress: run.stopRun }}
+            />
+          ),
+      )}
       <View style={styles.chips}>
         {commands.map((row) => (
           <Chip key={row.id} label={row.name} icon={Play} onPress={() => openAction.run(row)} />
@@ -49,7 +66,7 @@ export function SavedCommandsSection({ server, onFinished }: SavedCommandsSectio
         <Chip label="New" accessibilityLabel="New command" icon={Plus} onPress={() => openAction.run(null)} />
       </View>
       <Sheet title={command?.name ?? ''} isVisible={openSheet === 'run'} onClose={closeSheet}>
-        {text === null ? (
+        {command === null || text === null ? (
           <Banner
             tone="neutral"
             icon={KeyRound}
@@ -60,9 +77,8 @@ export function SavedCommandsSection({ server, onFinished }: SavedCommandsSectio
           <CommandRunner
             server={server}
             text={text}
-            run={runs.get(text)}
-            onRun={() => void startRun(text)}
-            onStop={() => stopRun(text)}
+            run={openRun}
+            onRun={() => void startRun({ ...command, text })}
           />
         )}
         <Button label="Edit command" variant="secondary" onPress={() => setOpenSheet('edit')} />

@@ -6,17 +6,18 @@ import {
 import { router } from 'expo-router';
 import Play from 'lucide-react-native/icons/play';
 import RotateCw from 'lucide-react-native/icons/rotate-cw';
-import Square from 'lucide-react-native/icons/square';
 import type { ReactNode } from 'react';
 
 import { AppText } from '../../../components/app-text';
 import { IconButton } from '../../../components/icon-button';
 import { ListRow } from '../../../components/list-row';
 import { StatusIcon } from '../../../components/status-appearance';
+import { StopIcon } from './stop-icon';
 import { type ContainerControlProps, useContainerControl } from './use-container-control';
 
 interface ContainerRowProps extends ContainerControlProps {
-  hasRestartButton?: boolean;
+  /** Otherwise only an unhealthy container has the button. */
+  alwaysOffersRestart?: boolean;
 }
 
 /** Drops the registry, namespace and digest: "ghcr.io/immich-app/server:v2@sha256:…" becomes "server:v2". */
@@ -24,10 +25,11 @@ function shortenImageName(image: string): string {
   return image.replace(/@.*/, '').replace(/^.*\//, '');
 }
 
-export function ContainerRow({ hasRestartButton, ...controlProps }: ContainerRowProps): ReactNode {
+export function ContainerRow({ alwaysOffersRestart = false, ...controlProps }: ContainerRowProps): ReactNode {
   const { serverId, container } = controlProps;
   const { requestAction, runningAction, sheets } = useContainerControl(controlProps);
   const canStop = canStopContainer(container);
+  const hasRestartButton = alwaysOffersRestart || (canStop && container.health === 'unhealthy');
   return (
     <ListRow
       title={container.name}
@@ -60,7 +62,7 @@ export function ContainerRow({ hasRestartButton, ...controlProps }: ContainerRow
             />
           )}
           <IconButton
-            icon={canStop ? Square : Play}
+            icon={canStop ? StopIcon : Play}
             label={`${canStop ? 'Stop' : 'Start'} ${container.name}`}
             isLoading={runningAction === 'start' || runningAction === 'stop'}
             onPress={() => requestAction(canStop ? 'stop' : 'start')}

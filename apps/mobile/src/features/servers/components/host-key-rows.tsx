@@ -2,6 +2,7 @@ import type { HostKey } from '@uptime/ssh/shared/types';
 import type { ReactNode } from 'react';
 
 import { CopyableText } from '../../../components/copyable-text';
+import { FingerprintRow } from '../../../components/fingerprint-row';
 import type { HostKeyChange } from '../actions/connection-failure';
 
 /** Returns the name that OpenSSH uses in its key files. */
@@ -9,9 +10,12 @@ function getKeyTypeName({ algorithm }: HostKey): string {
   return algorithm.startsWith('ecdsa') ? 'ecdsa' : algorithm.replace('ssh-', '');
 }
 
-export function FingerprintRow({ label, hostKey }: { label: string; hostKey: HostKey }): ReactNode {
+export function HostKeyRow({ label, hostKey }: { label: string; hostKey: HostKey }): ReactNode {
   return (
-    <CopyableText label={`${label} (${getKeyTypeName(hostKey).toUpperCase()})`} text={hostKey.fingerprint} />
+    <FingerprintRow
+      label={`${label} (${getKeyTypeName(hostKey).toUpperCase()})`}
+      fingerprint={hostKey.fingerprint}
+    />
   );
 }
 
@@ -23,8 +27,8 @@ export function FingerprintCommandRow({ hostKey }: { hostKey: HostKey }): ReactN
 export function HostKeyChangeRows({ change }: { change: HostKeyChange }): ReactNode {
   return (
     <>
-      <FingerprintRow label="Saved key" hostKey={change.savedKey} />
-      <FingerprintRow label="New key" hostKey={change.presentedKey} />
+      <HostKeyRow label="Saved key" hostKey={change.savedKey} />
+      <HostKeyRow label="New key" hostKey={change.presentedKey} />
     </>
   );
 }

@@ -17,7 +17,7 @@ import {
   type SignInTarget,
 } from '../actions/sign-in';
 import { formatSshAddress } from '../actions/ssh-address';
-import { FingerprintCommandRow, FingerprintRow } from './host-key-rows';
+import { FingerprintCommandRow, HostKeyRow } from './host-key-rows';
 import { ServerText } from './server-text';
 
 const MAX_SERVER_TEXT_LENGTH = 1000;
@@ -52,7 +52,7 @@ function HostKeySheet({ prompt }: { prompt: HostKeyPrompt }): ReactNode {
         {describeTrust(target)}
       </AppText>
       <RowCard>
-        <FingerprintRow label="Fingerprint" hostKey={hostKey} />
+        <HostKeyRow label="Fingerprint" hostKey={hostKey} />
         <FingerprintCommandRow hostKey={hostKey} />
       </RowCard>
       <Button

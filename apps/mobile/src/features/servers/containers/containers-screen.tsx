@@ -73,7 +73,7 @@ export function ContainerSections({
       )}
       renderItem={({ item, index, section }) => (
         <CardSegment isFirst={index === 0} isLast={index === section.data.length - 1}>
-          <ContainerRow {...rowProps} container={item} hasRestartButton />
+          <ContainerRow {...rowProps} container={item} alwaysOffersRestart />
         </CardSegment>
       )}
       ListHeaderComponent={<View style={styles.header}>{header}</View>}

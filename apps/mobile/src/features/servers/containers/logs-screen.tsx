@@ -12,7 +12,6 @@ import { useLocalSearchParams } from 'expo-router';
 import Play from 'lucide-react-native/icons/play';
 import RefreshCw from 'lucide-react-native/icons/refresh-cw';
 import RotateCw from 'lucide-react-native/icons/rotate-cw';
-import Square from 'lucide-react-native/icons/square';
 import { type ReactNode, useCallback } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { KeyboardAvoidingView, useKeyboardState } from 'react-native-keyboard-controller';
@@ -28,6 +27,7 @@ import type { Services } from '../../../services/services';
 import { SCREEN_PADDING } from '../../../theme/metrics';
 import { findContainer, loadContainers } from '../actions/server-containers';
 import { ReadingStatus, ReadingSubtitle } from '../components/reading-status';
+import { StopIcon } from '../components/stop-icon';
 import { type ContainerControlProps, useContainerControl } from '../components/use-container-control';
 import { type ConnectionView, useServerConnection, useServerRefresh } from '../hooks/use-server-connection';
 import { type ServerReading, STATE_POLL_INTERVAL_MS, useServerReading } from '../hooks/use-server-reading';
@@ -50,7 +50,7 @@ function ContainerButtons(controlProps: ContainerControlProps): ReactNode {
       {canStop && (
         <Button
           label="Stop"
-          icon={Square}
+          icon={StopIcon}
           variant="secondary"
           isLoading={runningAction === 'stop'}
           onPress={() => requestAction('stop')}

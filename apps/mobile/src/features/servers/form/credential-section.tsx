@@ -12,7 +12,6 @@ import { type ReactNode, useCallback, useState } from 'react';
 import { useController, useFormContext } from 'react-hook-form';
 
 import { Banner } from '../../../components/banner';
-import { Button } from '../../../components/button';
 import { RowCard } from '../../../components/card';
 import { CopyableText } from '../../../components/copyable-text';
 import { FormTextField } from '../../../components/form-text-field';
@@ -22,12 +21,15 @@ import { MenuSheet } from '../../../components/menu-sheet';
 import { Section } from '../../../components/section';
 import { SegmentedControl } from '../../../components/segmented-control';
 import { Sheet } from '../../../components/sheet';
-import { TextField } from '../../../components/text-field';
 import { useAction } from '../../../hooks/use-action';
 import { useSystemValue } from '../../../hooks/use-system-value';
 import { useServices } from '../../../services/services-context';
-import { decryptKey, listSavedKeys, pickKeyText, type SavedKey } from '../actions/credentials';
+import { listSavedKeys, pickKeyText, type SavedKey } from '../actions/credentials';
 import type { ServerFormValues } from '../actions/server-form-schema';
+import { PassphraseForm } from './passphrase-form';
+
+// Short enough for one line.
+const FINGERPRINT_PREFIX_LENGTH = 15;
 
 const AUTH_OPTIONS = [
   { value: 'password', label: 'Password' },
@@ -47,43 +49,6 @@ const FOOTERS = {
   password: 'The password is saved in this phone’s keychain once it has worked.',
   key: 'The private key stays in this phone’s keychain. Its public key belongs in ~/.ssh/authorized_keys on the server.',
 };
-
-interface PassphraseFormProps {
-  keyText: string;
-  onDecrypted: (keyPair: KeyPair) => void;
-}
-
-function PassphraseForm({ keyText, onDecrypted }: PassphraseFormProps): ReactNode {
-  const services = useServices();
-  const [passphrase, setPassphrase] = useState('');
-  const [errorMessage, setErrorMessage] = useState<string>();
-  const decryptAction = useAction(async () => {
-    setErrorMessage(undefined);
-    try {
-      onDecrypted(await decryptKey(services, keyText, passphrase));
-    } catch (error) {
-      if (!(error instanceof KeyImportError)) throw error;
-      setErrorMessage(error.message);
-    }
-  });
-  return (
-    <>
-      <RowCard>
-        <TextField
-          label="Passphrase"
-          kind="secret"
-          autoFocus
-          hint="It is needed only once. Unlocking takes a few seconds."
-          value={passphrase}
-          error={errorMessage}
-          onChangeText={setPassphrase}
-          onSubmitEditing={() => decryptAction.run()}
-        />
-      </RowCard>
-      <Button label="Unlock key" isLoading={decryptAction.isRunning} onPress={decryptAction.run} />
-    </>
-  );
-}
 
 /** Reads them again on focus, so that the key of a jump server that was just added is offered. */
 function useSavedKeys(): SavedKey[] {
@@ -131,7 +96,7 @@ function KeyField(): ReactNode {
   if (field.value !== null) {
     return (
       <RowCard>
-        <CopyableText label="Public key" text={field.value.publicKey} />
+        <CopyableText label="Public key" text={field.value.publicKey} error={fieldState.error?.message} />
         <ListRow
           title="Use another key"
           titleColor="primary"
@@ -173,7 +138,7 @@ function KeyField(): ReactNode {
         onClose={() => setOpenSheet(null)}
         items={savedKeys.map(({ keyPair, serverNames }) => ({
           label: `Key of ${formatNameList(serverNames)}`,
-          description: keyPair.fingerprint,
+          description: `${keyPair.fingerprint.slice(0, FINGERPRINT_PREFIX_LENGTH)}…`,
           icon: KeyRound,
           onPress: () => setKeyPair(keyPair),
         }))}

@@ -20,7 +20,7 @@ import { replaceHostKey } from '../actions/save-server';
 import { type ServerFormValues, serverRouteSchema } from '../actions/server-form-schema';
 import { readHostKey, type SignInContext } from '../actions/sign-in';
 import { FAILURE_APPEARANCE } from '../components/connection-failure-notice';
-import { FingerprintCommandRow, FingerprintRow, HostKeyChangeRows } from '../components/host-key-rows';
+import { FingerprintCommandRow, HostKeyChangeRows, HostKeyRow } from '../components/host-key-rows';
 
 interface HostKeySectionProps {
   server: Server;
@@ -70,7 +70,7 @@ export function HostKeySection({ server, savedKey, showPrompt }: HostKeySectionP
   return (
     <Section title="Host key">
       <RowCard>
-        <FingerprintRow label="Fingerprint" hostKey={savedKey} />
+        <HostKeyRow label="Fingerprint" hostKey={savedKey} />
         <ListRow
           title="Replace host key"
           titleColor="primary"

@@ -12,6 +12,7 @@ import { DiscardGuard } from '../../../components/discard-guard';
 import { FormTextField } from '../../../components/form-text-field';
 import { HeaderButton } from '../../../components/header-button';
 import { MissingItemScreen } from '../../../components/missing-item-screen';
+import { PlanLimitBanner } from '../../../components/plan-limit-banner';
 import { ScreenScroll } from '../../../components/screen-scroll';
 import { Section } from '../../../components/section';
 import { StackScreen } from '../../../components/stack-screen';
@@ -88,13 +89,11 @@ export function ServerForm({ server, defaultValues, hasSavedPassword = false }: 
     services.haptics.playFeedback('error');
     const isRejected = failure.cause === 'authentication_failed' && failure.jumpServerId === undefined;
     if (isRejected && values.authType === 'password') {
-      form.setError('password', { message: failure.message }, { shouldFocus: true });
-    } else {
-      setFailedSave({
-        failure,
-        change: await prepareUnverifiedSave(services, draft, failure.trustedHostKey),
-      });
+      return form.setError('password', { message: failure.message }, { shouldFocus: true });
     }
+    if (isRejected) form.setError('keyPair', { message: failure.message });
+    // A rejected key can still be saved, because a new one may exist nowhere else.
+    setFailedSave({ failure, change: await prepareUnverifiedSave(services, draft, failure.trustedHostKey) });
   }
 
   const saveAction = useAction(submitValues);
@@ -116,6 +115,7 @@ export function ServerForm({ server, defaultValues, hasSavedPassword = false }: 
     >
       <FormProvider {...form}>
         <ScreenScroll>
+          {server === null && <PlanLimitBanner resource="servers" />}
           <RowCard>
             <AddressField />
             <FormTextField name="port" label="Port" kind="number" />

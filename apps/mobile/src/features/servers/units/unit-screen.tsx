@@ -6,7 +6,6 @@ import { useLocalSearchParams } from 'expo-router';
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import List from 'lucide-react-native/icons/list';
 import RefreshCw from 'lucide-react-native/icons/refresh-cw';
-import Square from 'lucide-react-native/icons/square';
 import { type ReactNode, useCallback, useState } from 'react';
 
 import { IconButton } from '../../../components/icon-button';
@@ -17,6 +16,7 @@ import { openUnits } from '../../../hooks/navigation';
 import type { Services } from '../../../services/services';
 import { SavedCommandsSection } from '../commands/saved-commands-section';
 import { ReadingStatus, ReadingSubtitle } from '../components/reading-status';
+import { StopIcon } from '../components/stop-icon';
 import { ServerGate } from '../components/server-gate';
 import { type ConnectionView, useServerConnection, useServerRefresh } from '../hooks/use-server-connection';
 import { type ServerReading, STATE_POLL_INTERVAL_MS, useServerReading } from '../hooks/use-server-reading';
@@ -48,7 +48,7 @@ function UnitPage({ server, unit, connection, reading }: UnitPageProps): ReactNo
   const canStop = activeState !== 'inactive' && activeState !== 'failed';
   const stopItem = {
     label: 'Stop',
-    icon: Square,
+    icon: StopIcon,
     isDestructive: true,
     onPress: () => control.requestAction('stop'),
   };

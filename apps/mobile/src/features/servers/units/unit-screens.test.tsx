@@ -1,5 +1,6 @@
-import { fireEventAsync, screen } from '@testing-library/react-native';
+import { screen } from '@testing-library/react-native';
 import type { SampleSshServer } from '@uptime/dev/servers/ssh/sample-ssh-server';
+import { fillField } from '@uptime/test/support/fill-field';
 import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
 import { insertSshServer } from '@uptime/test/support/seed-servers';
@@ -11,10 +12,6 @@ beforeEach(async () => {
   services = await createScreenServices();
   sshServer = await insertSshServer(services);
 });
-
-async function fillField(label: string, text: string): Promise<void> {
-  await fireEventAsync.changeText(await screen.findByLabelText(label), text);
-}
 
 async function openUnit(name: string): Promise<void> {
   await renderApp(services, `/server/db-01/unit?name=${name}`);
