@@ -1,4 +1,4 @@
-import { formatCount } from '@uptime/core/text';
+import { formatCount, formatNameList } from '@uptime/core/text';
 import { router } from 'expo-router';
 import CloudOff from 'lucide-react-native/icons/cloud-off';
 import Smartphone from 'lucide-react-native/icons/smartphone';
@@ -9,6 +9,7 @@ import { RELAY_STATUS_SETTING } from '../../engine/context/relay-status';
 import { reconnectToRelay } from '../../engine/edits/reconnect-to-relay';
 import { CONFLICTING_MONITOR_IDS_SETTING } from '../../engine/relay/relay-settings';
 import { type Action, useAction } from '../../hooks/use-action';
+import { useAlertPaths } from '../../hooks/use-alert-paths';
 import { useSetting } from '../../hooks/use-live-query';
 import { useNetworkState } from '../../hooks/use-network-state';
 import { useServices } from '../../services/services-context';
@@ -38,7 +39,7 @@ function TransferBanner({ reconnectAction }: { reconnectAction: Action<[]> }): R
         isVisible={isConfirming}
         onClose={() => setIsConfirming(false)}
         title="Start over on this phone?"
-        message="The other phone keeps the current URLs. Nothing is deleted here, but each heartbeat and script monitor will need a new URL."
+        message="The other phone keeps the current URLs. Nothing is deleted here, but each heartbeat, script monitor and webhook will need a new URL."
         confirmLabel="Start over here"
         onConfirm={reconnectAction.run}
       />
@@ -61,14 +62,32 @@ function ConflictBanner(): ReactNode {
   );
 }
 
-/** Renders nothing while real-time alerts work. */
-export function RelayBanner(): ReactNode {
+function WebhookConflictBanner(): ReactNode {
+  const conflicts = (useAlertPaths() ?? []).filter(({ alertPath }) => alertPath === 'webhook_conflict');
+  const id = conflicts[0]?.integration.id;
+  if (id === undefined) return null;
+  return (
+    <Banner
+      tone="degraded"
+      icon={Unlink}
+      title={`New webhook URL needed for ${formatNameList(conflicts.map(({ integration }) => integration.name))}`}
+      message="The calls go to another phone."
+      action={{
+        label: 'Review',
+        onPress: () => router.navigate({ pathname: '/integration/[id]', params: { id } }),
+      }}
+    />
+  );
+}
+
+/** Renders nothing while the phone and the relay are in sync. */
+export function RelayStatusBanner(): ReactNode {
   const services = useServices();
   const status = useSetting(RELAY_STATUS_SETTING);
   const reconnectAction = useAction(() => reconnectToRelay(services));
 
   if (status === 'transferred') return <TransferBanner reconnectAction={reconnectAction} />;
-  if (status !== 'unreachable' && status !== 'rejected') return <ConflictBanner />;
+  if (status !== 'unreachable' && status !== 'rejected') return null;
   return (
     <Banner
       tone="degraded"
@@ -78,6 +97,17 @@ export function RelayBanner(): ReactNode {
       action={{ label: 'Retry', onPress: reconnectAction.run }}
       isLoading={reconnectAction.isRunning}
     />
+  );
+}
+
+/** Renders nothing while real-time alerts work. */
+export function RelayBanner(): ReactNode {
+  if (useSetting(RELAY_STATUS_SETTING) !== 'connected') return <RelayStatusBanner />;
+  return (
+    <>
+      <ConflictBanner />
+      <WebhookConflictBanner />
+    </>
   );
 }
 

@@ -1,3 +1,4 @@
+import { type AlertPath, isRealTimePath } from '@uptime/core/monitors/alert-path';
 import type { ResultCause } from '@uptime/core/monitors/check-result';
 import { hasExpiredOnRelay } from '@uptime/core/monitors/display-status';
 import { getEvaluator, isRemoteCheck } from '@uptime/core/monitors/evaluator';
@@ -17,10 +18,12 @@ const UNREPORTED_CAUSES: readonly (ResultCause | null)[] = ['script_outdated', '
 export interface Coverage {
   /** The monitors that are evaluated with the app closed, as of the last exchange with the relay. */
   watchedCount: number;
-  /** Those that only the phone evaluates, and those in `uncheckedReasons`. */
+  /** Those that only the phone checks, and those in `uncheckedReasons`. */
   uncoveredMonitors: Monitor[];
-  /** By monitor id, why the relay does not evaluate a monitor that it should. User-facing. */
+  /** By monitor id, why nothing checks a monitor. User-facing. */
   uncheckedReasons: ReadonlyMap<string, string>;
+  /** By integration id. */
+  alertPaths: ReadonlyMap<string, AlertPath>;
 }
 
 /** What the phone knows of the relay's copy of its monitors. */
@@ -55,10 +58,31 @@ function findUncheckedReason(monitor: Monitor, uploadState: UploadState): string
   return isUnsent ? 'Not sent to the relay yet' : null;
 }
 
+type MonitorCoverage = 'watched' | 'phone_only' | { uncheckedReason: string };
+
+function getMonitorCoverage(
+  monitor: Monitor,
+  integrations: readonly Integration[],
+  alertPaths: Coverage['alertPaths'],
+  uploadState: UploadState,
+): MonitorCoverage {
+  const { config } = monitor;
+  const integration = integrations.find(
+    ({ id }) => config.type === 'external' && id === config.integrationId,
+  );
+  const path = integration && alertPaths.get(integration.id);
+  if (path === 'none' || path === 'webhook_only') return { uncheckedReason: 'Its service can’t be read' };
+  if (getEvaluator(monitor, integrations) === 'phone') return 'phone_only';
+  const uncheckedReason = findUncheckedReason(monitor, uploadState);
+  if (uncheckedReason !== null) return { uncheckedReason };
+  return integration && path && !isRealTimePath(integration, path) ? 'phone_only' : 'watched';
+}
+
 /** Paused, locked and hidden monitors are in neither part. */
 export function getCoverage(
   monitors: readonly Monitor[],
   integrations: readonly Integration[],
+  alertPaths: Coverage['alertPaths'],
   uploadState: UploadState,
 ): Coverage {
   const activeMonitors = monitors.filter(
@@ -67,14 +91,14 @@ export function getCoverage(
   const uncoveredMonitors: Monitor[] = [];
   const uncheckedReasons = new Map<string, string>();
   for (const monitor of activeMonitors) {
-    const isOnPhone = getEvaluator(monitor, integrations) === 'phone';
-    const reason = isOnPhone ? null : findUncheckedReason(monitor, uploadState);
-    if (reason !== null) uncheckedReasons.set(monitor.id, reason);
-    if (isOnPhone || reason !== null) uncoveredMonitors.push(monitor);
+    const coverage = getMonitorCoverage(monitor, integrations, alertPaths, uploadState);
+    if (coverage !== 'watched') uncoveredMonitors.push(monitor);
+    if (typeof coverage === 'object') uncheckedReasons.set(monitor.id, coverage.uncheckedReason);
   }
   return {
     watchedCount: activeMonitors.length - uncoveredMonitors.length,
     uncoveredMonitors,
     uncheckedReasons,
+    alertPaths,
   };
 }

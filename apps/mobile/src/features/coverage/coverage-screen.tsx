@@ -65,7 +65,7 @@ function listItems({ title, link, footer, rows }: CoverageSection): ListItem[] {
 }
 
 function Summary({
-  review: { watchedCount, uncoveredCount, moving, unchecked },
+  review: { watchedCount, uncoveredCount, moving, uncheckedCount },
 }: {
   review: CoverageReview;
 }): ReactNode {
@@ -77,12 +77,12 @@ function Summary({
           covered
         </AppText>
         <AppText color="onSurfaceVariant">
-          {unchecked.length === uncoveredCount
-            ? 'An outage would go unnoticed.'
+          {uncheckedCount === uncoveredCount
+            ? 'An outage can go unnoticed.'
             : 'With the app closed, this phone checks hours apart, so an outage can go unnoticed for that long.'}
         </AppText>
       </View>
-      {watchedCount + moving.length + unchecked.length > 0 && <ConnectionBanner />}
+      {watchedCount + moving.length + uncheckedCount > 0 && <ConnectionBanner />}
     </View>
   );
 }

@@ -9,6 +9,7 @@ import { ListRow } from '../../components/list-row';
 import { getMonitorTarget } from '../../components/monitors/monitor-text';
 import { MONITOR_TYPE_APPEARANCE } from '../../components/monitors/monitor-type-appearance';
 import { CheckboxRow } from '../../components/option-row';
+import { ALERT_PATH_APPEARANCE } from '../../components/relay/alert-path-appearance';
 import type { Tone } from '../../theme/colors';
 import type { CoverageReview } from './actions/review-coverage';
 
@@ -39,6 +40,25 @@ function buildMonitorRow(monitor: Monitor, subtitle: string, onPress: () => void
         subtitle={subtitle}
         leading={renderBadge(monitor, tone)}
         onPress={onPress}
+      />
+    ),
+  };
+}
+
+function buildIntegrationRow({
+  integration: { id, name },
+  alertPath,
+  monitorCount,
+}: CoverageReview['integrations'][number]): SectionRow {
+  const { tone, icon, title } = ALERT_PATH_APPEARANCE[alertPath];
+  return {
+    id,
+    element: (
+      <ListRow
+        title={name}
+        subtitle={`${formatCount(monitorCount, 'monitor')} · ${title}`}
+        leading={<IconBadge icon={icon} tone={tone} />}
+        onPress={() => router.navigate({ pathname: '/integration/[id]', params: { id } })}
       />
     ),
   };
@@ -84,11 +104,15 @@ function buildMovableSection(
 
 /** Omits the empty sections. */
 export function buildCoverageSections(
-  { unchecked, movable, moving, unmovable, polled }: CoverageReview,
+  { unchecked, movable, moving, unmovable, integrations }: CoverageReview,
   selection: MoveSelection,
   hasServerReports: boolean,
 ): CoverageSection[] {
   const sections: CoverageSection[] = [
+    {
+      title: 'Services that need attention',
+      rows: integrations.filter(({ alertPath }) => alertPath !== 'phone_poll').map(buildIntegrationRow),
+    },
     {
       title: 'Nobody is checking these',
       rows: unchecked.map(({ monitor, reason }) =>
@@ -115,17 +139,7 @@ export function buildCoverageSections(
     {
       title: 'Connected services',
       footer: 'Turn on real-time alerts for a service, and its alerts reach you with the app closed.',
-      rows: polled.map(({ integration: { id, name }, monitorCount }) => ({
-        id,
-        element: (
-          <ListRow
-            title={name}
-            subtitle={`${formatCount(monitorCount, 'monitor')} · real-time alerts are off`}
-            leading={<IconBadge icon={MONITOR_TYPE_APPEARANCE.external.icon} />}
-            onPress={() => router.navigate({ pathname: '/integration/[id]', params: { id } })}
-          />
-        ),
-      })),
+      rows: integrations.filter(({ alertPath }) => alertPath === 'phone_poll').map(buildIntegrationRow),
     },
   ];
   return sections.filter(({ rows }) => rows.length > 0);

@@ -1,12 +1,10 @@
-import { hasRealTimeAlerts } from '@uptime/core/monitors/evaluator';
-import { type Integration, providerIdSchema } from '@uptime/core/monitors/integration';
+import { isActiveOnRelay } from '@uptime/core/monitors/evaluator';
+import { providerIdSchema } from '@uptime/core/monitors/integration';
 import { formatCount } from '@uptime/core/text';
 import { PROVIDERS } from '@uptime/providers/registry';
 import { router } from 'expo-router';
 import Plug from 'lucide-react-native/icons/plug';
 import Plus from 'lucide-react-native/icons/plus';
-import Smartphone from 'lucide-react-native/icons/smartphone';
-import Zap from 'lucide-react-native/icons/zap';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -17,20 +15,24 @@ import { EmptyState, LoadingState } from '../../components/empty-state';
 import { Icon } from '../../components/icon';
 import { IconButton } from '../../components/icon-button';
 import { OfflineBanner } from '../../components/monitors/network-banners';
+import type { AlertPathAppearance } from '../../components/relay/alert-path-appearance';
+import { RelayStatusBanner } from '../../components/relay/relay-banner';
 import { UnsentChangesBanner } from '../../components/relay/unsent-changes-banner';
 import { ScreenScroll } from '../../components/screen-scroll';
+import { SectionFooter } from '../../components/section';
 import { StackScreen } from '../../components/stack-screen';
+import { STATUS_APPEARANCE } from '../../components/status-appearance';
 import { Touchable } from '../../components/touchable';
-import { queryIntegrations } from '../../database/tables/integrations';
-import { queryVisibleGroupMonitors } from '../../database/tables/monitors';
 import { syncIntegrations } from '../../engine/polling/sync-integrations';
 import { useAction } from '../../hooks/use-action';
-import { useLiveQuery } from '../../hooks/use-live-query';
 import { useNetworkState } from '../../hooks/use-network-state';
 import { useServices } from '../../services/services-context';
+import { TONE_COLORS } from '../../theme/colors';
+import { useColors } from '../../theme/use-colors';
 import { ProviderBadge } from './components/provider-badge';
-import { SyncStatusPill } from './components/sync-status';
-import { useIntegrationStatus } from './components/use-integration-status';
+import { PHONE_POLL_NOTE } from './components/integration-status';
+import { IntegrationPill, useLastSyncText } from './components/status-labels';
+import { type IntegrationStatus, useIntegrationStatuses } from './components/use-integration-statuses';
 
 const PROVIDER_NAMES = providerIdSchema.options.map((provider) => PROVIDERS[provider].displayName);
 
@@ -38,18 +40,35 @@ function openForm(): void {
   router.navigate('/integration-form');
 }
 
-function sortFailuresFirst(integrations: readonly Integration[]): Integration[] {
-  return [
-    ...integrations.filter(({ state }) => state !== 'ok'),
-    ...integrations.filter(({ state }) => state === 'ok'),
-  ];
+/** A lower rank is a worse problem. */
+function getRank({ pill, alertAppearance }: IntegrationStatus): number {
+  const tones = [STATUS_APPEARANCE[pill.appearance].tone, alertAppearance.tone];
+  if (tones.includes('down')) return 0;
+  return tones.includes('degraded') ? 1 : 2;
 }
 
-export function IntegrationCard({ integration }: { integration: Integration }): ReactNode {
-  const { id, name, provider } = integration;
-  const status = useIntegrationStatus(integration);
-  const monitors = useLiveQuery((database) => queryVisibleGroupMonitors(database, id), [id]);
-  if (status === undefined || monitors === undefined) return null;
+function AlertFooter({ tone, icon, title }: AlertPathAppearance): ReactNode {
+  const colors = useColors();
+  const needsAttention = tone !== 'neutral';
+  const { text, container } = TONE_COLORS[tone];
+  return (
+    <RowFrame style={[styles.footer, needsAttention && { backgroundColor: colors[container] }]}>
+      <Icon icon={icon} color={text} size={15} />
+      <AppText variant={needsAttention ? 'captionStrong' : 'caption'} color={text} style={styles.texts}>
+        {title}
+      </AppText>
+      {needsAttention && (
+        <AppText variant="captionStrong" color="primary">
+          {tone === 'accent' ? 'Set up' : 'Fix'}
+        </AppText>
+      )}
+    </RowFrame>
+  );
+}
+
+function IntegrationCard({ status }: { status: IntegrationStatus }): ReactNode {
+  const { id, name, provider } = status.integration;
+  const lastSyncText = useLastSyncText(status.integration);
   return (
     <Touchable onPress={() => router.navigate({ pathname: '/integration/[id]', params: { id } })}>
       <RowCard>
@@ -60,19 +79,14 @@ export function IntegrationCard({ integration }: { integration: Integration }): 
               <AppText variant="heading" numberOfLines={2} style={styles.title}>
                 {name}
               </AppText>
-              <SyncStatusPill syncStatus={status.syncStatus} />
+              <IntegrationPill pill={status.pill} />
             </View>
             <AppText variant="caption" color="onSurfaceVariant">
-              {formatCount(monitors.length, 'monitor')} · {status.lastSyncText}
+              {formatCount(status.monitorRows.length, 'monitor')} · {lastSyncText}
             </AppText>
           </View>
         </RowFrame>
-        <RowFrame style={styles.footer}>
-          <Icon icon={hasRealTimeAlerts(integration) ? Zap : Smartphone} size={15} />
-          <AppText variant="caption" color="onSurfaceVariant" style={styles.texts}>
-            {status.alertLatencyText}
-          </AppText>
-        </RowFrame>
+        <AlertFooter {...status.alertAppearance} />
       </RowCard>
     </Touchable>
   );
@@ -95,10 +109,11 @@ function NoIntegrations(): ReactNode {
 
 export function IntegrationsScreen(): ReactNode {
   const services = useServices();
-  const integrations = useLiveQuery(queryIntegrations);
+  const statuses = useIntegrationStatuses()?.sort((first, second) => getRank(first) - getRank(second));
   const isOffline = useNetworkState()?.isConnected === false;
   const syncAction = useAction(() => syncIntegrations(services));
-  const hasIntegrations = integrations !== undefined && integrations.length > 0;
+  const hasIntegrations = statuses !== undefined && statuses.length > 0;
+  const usesRelay = statuses?.some(({ integration }) => isActiveOnRelay(integration));
   return (
     <StackScreen
       title="Integrations"
@@ -107,13 +122,17 @@ export function IntegrationsScreen(): ReactNode {
       }
     >
       <ScreenScroll refreshAction={syncAction}>
-        <UnsentChangesBanner />
-        {integrations === undefined && <LoadingState />}
-        {integrations?.length === 0 && <NoIntegrations />}
         {hasIntegrations && isOffline && <OfflineBanner />}
-        {sortFailuresFirst(integrations ?? []).map((integration) => (
-          <IntegrationCard key={integration.id} integration={integration} />
+        {usesRelay && !isOffline && <RelayStatusBanner />}
+        <UnsentChangesBanner />
+        {statuses === undefined && <LoadingState />}
+        {statuses?.length === 0 && <NoIntegrations />}
+        {statuses?.map((status) => (
+          <IntegrationCard key={status.integration.id} status={status} />
         ))}
+        {statuses?.some(({ alertPath }) => alertPath === 'phone_poll') && (
+          <SectionFooter text={PHONE_POLL_NOTE} />
+        )}
       </ScreenScroll>
     </StackScreen>
   );

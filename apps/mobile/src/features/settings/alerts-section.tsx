@@ -6,7 +6,9 @@ import { type ReactNode, useCallback } from 'react';
 import { RowCard } from '../../components/card';
 import { Icon } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
+import { ALERT_PATH_APPEARANCE } from '../../components/relay/alert-path-appearance';
 import { Section } from '../../components/section';
+import { useAlertPaths } from '../../hooks/use-alert-paths';
 import { useAppFailure } from '../../hooks/use-app-failure';
 import { useCoverage } from '../../hooks/use-coverage';
 import { readNotificationPermission, useSystemValue } from '../../hooks/use-system-value';
@@ -49,6 +51,20 @@ function useAlertProblems(): HealthReport[] {
   ].filter(({ status }) => status === 'down' || status === 'degraded');
 }
 
+function IntegrationProblemRows(): ReactNode {
+  return useAlertPaths()?.map(({ integration: { id, name }, alertPath }) => {
+    const { tone, title } = ALERT_PATH_APPEARANCE[alertPath];
+    if (tone !== 'down' && tone !== 'degraded') return null;
+    return (
+      <HealthRow
+        key={id}
+        report={{ status: tone, title: name, detail: title }}
+        onPress={() => router.navigate({ pathname: '/integration/[id]', params: { id } })}
+      />
+    );
+  });
+}
+
 /** Summarizes the Alerts screen, and leads to it. */
 export function AlertsSection(): ReactNode {
   const appFailure = useAppFailure();
@@ -67,6 +83,7 @@ export function AlertsSection(): ReactNode {
         {problems.map((report) => (
           <HealthRow key={report.title} report={report} onPress={openAlertsScreen} />
         ))}
+        <IntegrationProblemRows />
       </RowCard>
     </Section>
   );

@@ -33,7 +33,7 @@ function describeRemainder({ watchedCount, uncoveredMonitors, uncheckedReasons }
     ...(phoneCount === 0
       ? []
       : [`${phoneCount} ${formatVerb(phoneCount)} checked only when this phone allows it.`]),
-    ...(uncheckedCount === 0 ? [] : [`${uncheckedCount} ${formatVerb(uncheckedCount)} not checked at all.`]),
+    ...(uncheckedCount === 0 ? [] : [`${uncheckedCount} ${formatVerb(uncheckedCount)} not being checked.`]),
   ].join(' ');
 }
 

@@ -1,10 +1,13 @@
+import type { AlertPath } from '@uptime/core/monitors/alert-path';
 import { PHONE_LOCATION, RELAY_LOCATION } from '@uptime/core/monitors/check-location';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { MonitorState } from '@uptime/core/monitors/monitor-state';
 import { DAY_MS } from '@uptime/core/time';
 import { buildHttpConfig, buildMonitor, buildMonitorState, START_AT } from '@uptime/dev/builders';
+import { buildIntegration } from '@uptime/dev/scenarios/sample-integrations';
 
 import { getCoverage, type UploadState } from '../../../engine/context/coverage';
+import { createExternalMonitor } from '../../../engine/integrations/external-monitors';
 import { type CoverageReview, type RelayState, reviewCoverage } from './review-coverage';
 
 const ROUTER = buildMonitor({
@@ -23,7 +26,7 @@ const UPLOAD_STATE: UploadState = {
 
 function reviewMonitors(monitors: Monitor[], state: Partial<RelayState & UploadState> = {}): CoverageReview {
   return reviewCoverage(
-    getCoverage(monitors, [], { ...UPLOAD_STATE, ...state }),
+    getCoverage(monitors, [], new Map(), { ...UPLOAD_STATE, ...state }),
     { monitors, groups: [], integrations: [] },
     { hasRelayChecks: true, refusedMoves: {}, ...state },
   );
@@ -110,4 +113,34 @@ it('gives the relay’s reason for a move that it has refused', () => {
 
 it('offers no move while the relay runs no checks', () => {
   expect(reviewMonitors([buildMonitor()], { hasRelayChecks: false }).movable).toEqual([]);
+});
+
+describe('an integration with real-time alerts', () => {
+  const integration = buildIntegration({ hasWebhook: true });
+  const monitors = [
+    createExternalMonitor(integration, { remoteId: '1', name: 'NAS', target: null }, START_AT),
+  ];
+
+  function reviewPath(alertPath: AlertPath): CoverageReview {
+    return reviewCoverage(
+      getCoverage(monitors, [integration], new Map([[integration.id, alertPath]]), UPLOAD_STATE),
+      { monitors, groups: [], integrations: [integration] },
+      { hasRelayChecks: true, refusedMoves: {} },
+    );
+  }
+
+  it.each<[AlertPath, number, number]>([
+    ['webhook', 1, 0],
+    ['webhook_unconfirmed', 0, 0],
+    ['webhook_conflict', 0, 0],
+    ['relay_poll_failed', 0, 0],
+    ['webhook_only', 0, 1],
+    ['none', 0, 1],
+  ])('with the path %s has %d watched and %d unchecked', (alertPath, watchedCount, uncheckedCount) => {
+    expect(reviewPath(alertPath)).toMatchObject({ watchedCount, uncheckedCount });
+  });
+
+  it('is listed in place of its monitors when it fails', () => {
+    expect(reviewPath('none')).toMatchObject({ unchecked: [], integrations: [{ monitorCount: 1 }] });
+  });
 });

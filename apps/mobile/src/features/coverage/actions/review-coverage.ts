@@ -1,4 +1,5 @@
 import { findLocationProblem } from '@uptime/checks/location-support';
+import { type AlertPath, isRealTimePath } from '@uptime/core/monitors/alert-path';
 import { RELAY_LOCATION } from '@uptime/core/monitors/check-location';
 import type { DependencyRows } from '@uptime/core/monitors/dependency-validation';
 import { getEvaluator } from '@uptime/core/monitors/evaluator';
@@ -18,12 +19,13 @@ export interface ExplainedMonitor {
 export interface CoverageReview {
   watchedCount: number;
   uncoveredCount: number;
+  uncheckedCount: number;
   unchecked: ExplainedMonitor[];
   movable: Monitor[];
   moving: Monitor[];
   unmovable: ExplainedMonitor[];
-  /** The integrations without real-time alerts. */
-  polled: { integration: Integration; monitorCount: number }[];
+  /** The integrations whose real-time alerts are off or not working. Their monitors are not listed singly. */
+  integrations: { integration: Integration; alertPath: AlertPath; monitorCount: number }[];
 }
 
 export interface RelayState {
@@ -83,7 +85,7 @@ function explainMonitors(
 }
 
 export function reviewCoverage(
-  { watchedCount, uncoveredMonitors, uncheckedReasons }: Coverage,
+  { watchedCount, uncoveredMonitors, uncheckedReasons, alertPaths }: Coverage,
   rows: DependencyRows,
   relayState: RelayState,
 ): CoverageReview {
@@ -91,18 +93,23 @@ export function reviewCoverage(
   const ownMonitors = sortByName(checkedMonitors.filter(isOwnMonitor));
   const phoneMonitors = ownMonitors.filter(({ checkLocation }) => checkLocation.kind === 'phone');
   const problems = findMoveProblems(phoneMonitors, rows, relayState);
+  const integrations = rows.integrations.flatMap((integration) => {
+    const alertPath = alertPaths.get(integration.id);
+    const monitorCount = uncoveredMonitors.filter(({ groupId }) => groupId === integration.id).length;
+    if (alertPath === undefined || isRealTimePath(integration, alertPath) || monitorCount === 0) return [];
+    return { integration, alertPath, monitorCount };
+  });
+  const singleMonitors = uncoveredMonitors.filter(({ groupId }) =>
+    integrations.every(({ integration }) => integration.id !== groupId),
+  );
   return {
     watchedCount,
     uncoveredCount: uncoveredMonitors.length,
-    unchecked: explainMonitors(sortByName(uncoveredMonitors), uncheckedReasons),
+    uncheckedCount: uncheckedReasons.size,
+    unchecked: explainMonitors(sortByName(singleMonitors), uncheckedReasons),
     movable: phoneMonitors.filter(({ id }) => !problems.has(id)),
     moving: ownMonitors.filter(({ previousCheckLocation }) => previousCheckLocation?.kind === 'phone'),
     unmovable: explainMonitors(phoneMonitors, problems),
-    polled: rows.integrations
-      .map((integration) => ({
-        integration,
-        monitorCount: checkedMonitors.filter(({ groupId }) => groupId === integration.id).length,
-      }))
-      .filter(({ monitorCount }) => monitorCount > 0),
+    integrations,
   };
 }

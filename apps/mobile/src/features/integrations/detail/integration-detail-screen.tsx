@@ -2,7 +2,6 @@ import {
   DISPLAY_STATUS_LABELS,
   DISPLAY_STATUS_ORDER,
   type DisplayStatus,
-  getDisplayStatus,
 } from '@uptime/core/monitors/display-status';
 import type { Integration } from '@uptime/core/monitors/integration';
 import type { Monitor } from '@uptime/core/monitors/monitor';
@@ -23,16 +22,14 @@ import { PagedRowList } from '../../../components/paged-row-list';
 import { SectionHeader } from '../../../components/section';
 import { StackScreen } from '../../../components/stack-screen';
 import { STATUS_APPEARANCE, StatusIcon } from '../../../components/status-appearance';
-import { queryVisibleGroupMonitors } from '../../../database/tables/monitors';
 import { refreshIntegration } from '../../../engine/polling/sync-integrations';
 import { navigateBack } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
 import { useCurrentTime } from '../../../hooks/use-clock-value';
-import { useLiveQuery } from '../../../hooks/use-live-query';
-import { useStatusContext } from '../../../hooks/use-status-context';
 import { useServices } from '../../../services/services-context';
 import { hideAbsentMonitors, removeIntegration } from '../actions/update-integration';
 import { IntegrationLoader } from '../components/integration-loader';
+import { useIntegrationStatuses } from '../components/use-integration-statuses';
 import { IntegrationOverview } from './integration-overview';
 
 function UnlistedBanner({
@@ -85,22 +82,17 @@ function IntegrationContent({
 }): ReactNode {
   const { id } = integration;
   const services = useServices();
-  const monitors = useLiveQuery((database) => queryVisibleGroupMonitors(database, id), [id]);
-  const context = useStatusContext();
+  const integrationStatus = useIntegrationStatuses()?.find((other) => other.integration.id === id);
   const now = useCurrentTime(MINUTE_MS);
   const syncAction = useAction(() => refreshIntegration(services, id));
-  if (monitors === undefined || context === undefined) return <LoadingState />;
+  if (integrationStatus === undefined) return <LoadingState />;
 
-  const rowsByName = sortByName(monitors).map((monitor) => ({
-    id: monitor.id,
-    monitor,
-    status: getDisplayStatus(monitor, context, now),
-  }));
+  const rowsByName = sortByName(integrationStatus.monitorRows);
   const rows = DISPLAY_STATUS_ORDER.flatMap((status) => rowsByName.filter((row) => row.status === status));
   const unlistedIds = rows.filter(({ status }) => status === 'unlisted').map((row) => row.id);
   const header = (
     <View style={styles.header}>
-      <IntegrationOverview integration={integration} syncAction={syncAction} onRemove={onRemove} />
+      <IntegrationOverview status={integrationStatus} syncAction={syncAction} onRemove={onRemove} />
       <View style={styles.monitorsHeader}>
         <SectionHeader
           title="Monitors"

@@ -3,25 +3,28 @@ import { parseTargetAddress } from '@uptime/core/servers/link-suggestions';
 import Pencil from 'lucide-react-native/icons/pencil';
 import RefreshCw from 'lucide-react-native/icons/refresh-cw';
 import Trash from 'lucide-react-native/icons/trash';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 
 import { ActionTiles } from '../../../components/action-tiles';
 import { AppText } from '../../../components/app-text';
 import { RowCard } from '../../../components/card';
 import { DetailHeader } from '../../../components/detail-header';
 import { Section } from '../../../components/section';
+import { Sheet } from '../../../components/sheet';
 import { getProviderUrl } from '../../../engine/integrations/provider-address';
 import { type Action, useAction } from '../../../hooks/use-action';
 import { useServices } from '../../../services/services-context';
 import { ServerPickerRow } from '../../servers/components/server-picker-row';
 import { updateIntegration } from '../actions/update-integration';
-import { SyncStatusPill } from '../components/sync-status';
-import { useIntegrationStatus } from '../components/use-integration-status';
+import { IntegrationPill, useLastSyncText } from '../components/status-labels';
+import type { IntegrationStatus } from '../components/use-integration-statuses';
+import { RealTimeBanner } from './real-time-banner';
 import { RealTimeSection } from './real-time-section';
 import { openEditForm, SyncBanner } from './sync-banner';
+import { WebhookSetup } from './webhook-setup';
 
 interface IntegrationOverviewProps {
-  integration: Integration;
+  status: IntegrationStatus;
   syncAction: Action<[]>;
   onRemove: () => void;
 }
@@ -51,15 +54,13 @@ function DefaultServerSection({
   );
 }
 
-export function IntegrationOverview({
-  integration,
-  syncAction,
-  onRemove,
-}: IntegrationOverviewProps): ReactNode {
+export function IntegrationOverview({ status, syncAction, onRemove }: IntegrationOverviewProps): ReactNode {
+  const { integration } = status;
   const { name, isLocked } = integration;
   const hasRelay = useServices().config.relayUrl !== null;
-  const status = useIntegrationStatus(integration);
-  if (status === undefined) return null;
+  const lastSyncText = useLastSyncText(integration);
+  const [isSetupOpen, setIsSetupOpen] = useState(false);
+  const openSetup = (): void => setIsSetupOpen(true);
 
   const syncTile = {
     label: 'Sync now',
@@ -72,16 +73,12 @@ export function IntegrationOverview({
       <AppText variant="caption" color="onSurfaceVariant" isMono>
         {getProviderUrl(integration).replace(/^https?:\/\//, '')}
       </AppText>
-      {` · ${status.lastSyncText}`}
+      {` · ${lastSyncText}`}
     </>
   );
   return (
     <>
-      <DetailHeader
-        title={name}
-        pill={<SyncStatusPill syncStatus={status.syncStatus} />}
-        subtitle={subtitle}
-      />
+      <DetailHeader title={name} pill={<IntegrationPill pill={status.pill} />} subtitle={subtitle} />
       <ActionTiles
         tiles={[
           ...(isLocked ? [] : [syncTile]),
@@ -89,9 +86,13 @@ export function IntegrationOverview({
           { label: 'Remove', icon: Trash, onPress: onRemove },
         ]}
       />
-      <SyncBanner integration={integration} status={status} />
-      {hasRelay && !isLocked && <RealTimeSection integration={integration} status={status} />}
+      <SyncBanner status={status} />
+      <RealTimeBanner status={status} syncAction={syncAction} onOpenSetup={openSetup} />
+      {hasRelay && !isLocked && <RealTimeSection status={status} onOpenSetup={openSetup} />}
       <DefaultServerSection integration={integration} />
+      <Sheet title="Set up the webhook" isVisible={isSetupOpen} onClose={() => setIsSetupOpen(false)}>
+        <WebhookSetup integration={integration} />
+      </Sheet>
     </>
   );
 }

@@ -1,16 +1,11 @@
-import { hasRealTimeAlerts } from '@uptime/core/monitors/evaluator';
 import type { Integration } from '@uptime/core/monitors/integration';
 import { isKeyRequiredForWebhook } from '@uptime/providers/webhook';
-import Unplug from 'lucide-react-native/icons/unplug';
 import { type ReactNode, useState } from 'react';
 
-import { Banner } from '../../../components/banner';
 import { RowCard } from '../../../components/card';
 import { ListRow } from '../../../components/list-row';
-import { RelayBanner } from '../../../components/relay/relay-banner';
 import { UnsentChangesBanner } from '../../../components/relay/unsent-changes-banner';
 import { Section } from '../../../components/section';
-import { Sheet } from '../../../components/sheet';
 import { SwitchRow } from '../../../components/switch-row';
 import { formatAge } from '../../../components/time-text';
 import { canRelayReach } from '../../../engine/integrations/provider-address';
@@ -18,9 +13,9 @@ import { useAction } from '../../../hooks/use-action';
 import { useClockValue } from '../../../hooks/use-clock-value';
 import { useServices } from '../../../services/services-context';
 import { setKeyShared, setWebhookEnabled } from '../actions/real-time';
-import type { IntegrationStatus } from '../components/use-integration-status';
+import { PHONE_POLL_NOTE } from '../components/integration-status';
+import type { IntegrationStatus } from '../components/use-integration-statuses';
 import { KeyConsentSheet, WebhookConsentSheet } from './consent-sheets';
-import { WebhookSetup } from './webhook-setup';
 
 function KeySharingRow({ integration }: { integration: Integration }): ReactNode {
   const services = useServices();
@@ -45,19 +40,19 @@ function KeySharingRow({ integration }: { integration: Integration }): ReactNode
   );
 }
 
-function WebhookRows({
-  integration,
-  lastCallAt,
-}: {
-  integration: Integration;
-  lastCallAt: number | null;
-}): ReactNode {
+interface RealTimeProps {
+  status: IntegrationStatus;
+  onOpenSetup: () => void;
+}
+
+function WebhookRows({ status: { integration, syncState }, onOpenSetup }: RealTimeProps): ReactNode {
   const services = useServices();
-  const [openSheet, setOpenSheet] = useState<'consent' | 'setup' | null>(null);
+  const [isConfirming, setIsConfirming] = useState(false);
   const enableAction = useAction(async (isEnabled: boolean) => {
     await setWebhookEnabled(services, integration.id, isEnabled);
-    if (isEnabled) setOpenSheet('setup');
+    if (isEnabled) onOpenSetup();
   });
+  const lastCallAt = syncState.relay?.lastWebhookAt ?? null;
   const lastCallText = useClockValue((now) =>
     lastCallAt === null ? 'No call received yet' : `Last call ${formatAge(lastCallAt, now)}`,
   );
@@ -71,7 +66,6 @@ function WebhookRows({
     );
   }
 
-  const closeSheet = (): void => setOpenSheet(null);
   return (
     <>
       <SwitchRow
@@ -79,55 +73,40 @@ function WebhookRows({
         subtitle="The service reports changes at once"
         isOn={integration.hasWebhook}
         isDisabled={enableAction.isRunning}
-        onChange={(isOn) => (isOn ? setOpenSheet('consent') : enableAction.run(false))}
+        onChange={(isOn) => (isOn ? setIsConfirming(true) : enableAction.run(false))}
       />
       {integration.hasWebhook && (
-        <ListRow
-          title="Webhook URL and setup"
-          subtitle={lastCallText}
-          onPress={() => setOpenSheet('setup')}
-        />
+        <ListRow title="Webhook URL and setup" subtitle={lastCallText} onPress={onOpenSetup} />
       )}
       <WebhookConsentSheet
         provider={integration.provider}
-        isVisible={openSheet === 'consent'}
-        onClose={closeSheet}
+        isVisible={isConfirming}
+        onClose={() => setIsConfirming(false)}
         onConfirm={() => enableAction.run(true)}
       />
-      <Sheet title="Set up the webhook" isVisible={openSheet === 'setup'} onClose={closeSheet}>
-        <WebhookSetup integration={integration} />
-      </Sheet>
     </>
   );
 }
 
-export function RealTimeSection({
-  integration,
-  status,
-}: {
-  integration: Integration;
-  status: IntegrationStatus;
-}): ReactNode {
-  const { relay } = status.syncState;
+function describeLatency({ alertPath, alertAppearance }: IntegrationStatus): string[] {
+  if (alertPath === 'phone_poll') return [PHONE_POLL_NOTE];
+  // A banner above explains a problem.
+  return alertAppearance.tone === 'neutral' ? [`${alertAppearance.title}.`] : [];
+}
+
+export function RealTimeSection({ status, onOpenSetup }: RealTimeProps): ReactNode {
+  const { integration } = status;
   const isReachable = canRelayReach(integration);
-  const addressNote = isReachable
-    ? ''
-    : ' The relay can’t reach a private address, so the key stays on this phone.';
+  const notes = [
+    ...describeLatency(status),
+    ...(isReachable ? [] : ['The relay can’t reach a private address, so the key stays on this phone.']),
+  ];
   return (
-    <Section title="Real-time alerts" footer={`${status.alertLatencyText}.${addressNote}`}>
-      {hasRealTimeAlerts(integration) && <RelayBanner />}
+    <Section title="Real-time alerts" footer={notes.length === 0 ? undefined : notes.join(' ')}>
       <UnsentChangesBanner subjectIds={[integration.id]} />
-      {integration.isKeyShared && relay !== null && relay.state !== 'ok' && (
-        <Banner
-          tone="degraded"
-          icon={Unplug}
-          title="The relay can’t read this service"
-          message={relay.detail}
-        />
-      )}
       <RowCard>
         {isReachable && <KeySharingRow integration={integration} />}
-        <WebhookRows integration={integration} lastCallAt={relay?.lastWebhookAt ?? null} />
+        <WebhookRows status={status} onOpenSetup={onOpenSetup} />
       </RowCard>
     </Section>
   );

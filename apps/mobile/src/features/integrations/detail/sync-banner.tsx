@@ -1,4 +1,5 @@
 import { getUrlEndpoint } from '@uptime/core/endpoint';
+import { isRealTimePath } from '@uptime/core/monitors/alert-path';
 import { addAllowedNetwork, type WifiNetwork } from '@uptime/core/monitors/allowed-networks';
 import type { Integration } from '@uptime/core/monitors/integration';
 import { router } from 'expo-router';
@@ -22,7 +23,7 @@ import { type Action, useAction } from '../../../hooks/use-action';
 import { useNetworkState } from '../../../hooks/use-network-state';
 import { useServices } from '../../../services/services-context';
 import { updateIntegration } from '../actions/update-integration';
-import type { IntegrationStatus } from '../components/use-integration-status';
+import type { IntegrationStatus } from '../components/use-integration-statuses';
 
 export function openEditForm({ id }: Integration): void {
   router.navigate({ pathname: '/integration-form', params: { id } });
@@ -60,14 +61,14 @@ function CertificateBanner({ integration, detail }: { integration: Integration; 
   );
 }
 
-function NetworkBanner({ integration }: { integration: Integration }): ReactNode {
+function NetworkBanner({ status: { integration, alertPath } }: { status: IntegrationStatus }): ReactNode {
   const network = useNetworkState();
   const wifi = network ? getIdentifiableWifi(network) : null;
   const [wifiToConfirm, setWifiToConfirm] = useState<WifiNetwork | null>(null);
   const updateAction = useUpdateAndSync(integration);
-  const hint = integration.hasWebhook
-    ? 'Its webhook still alerts you.'
-    : 'Turn on its webhook for alerts elsewhere.';
+  const hint = isRealTimePath(integration, alertPath)
+    ? 'Real-time alerts still reach you.'
+    : 'For alerts elsewhere, set up its webhook.';
 
   function allowNetwork(): void {
     if (wifiToConfirm === null) return;
@@ -98,13 +99,8 @@ function NetworkBanner({ integration }: { integration: Integration }): ReactNode
 }
 
 /** Says why the monitors are not current, and offers the fix. */
-export function SyncBanner({
-  integration,
-  status,
-}: {
-  integration: Integration;
-  status: IntegrationStatus;
-}): ReactNode {
+export function SyncBanner({ status }: { status: IntegrationStatus }): ReactNode {
+  const { integration } = status;
   const { detail } = status.syncState.connection;
   const keyAction = { label: 'Enter key', onPress: () => openEditForm(integration) };
   const unreachableBanner = (
@@ -124,7 +120,7 @@ export function SyncBanner({
     case 'local_network_denied':
       return <LocalNetworkBanner />;
     case 'network_not_allowed':
-      return <NetworkBanner integration={integration} />;
+      return <NetworkBanner status={status} />;
     case 'unreachable':
       return unreachableBanner;
     case 'certificate_untrusted':
