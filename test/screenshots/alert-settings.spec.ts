@@ -36,7 +36,7 @@ captureScreenState('alert-settings-picker', {
 captureScreenState('alert-settings-group', {
   ...DASHBOARD,
   path: '/groups',
-  expectedText: /monitors\s+The group depends on NAS/,
+  expectedText: 'monitors · Depends on NAS',
   async prepare(app) {
     await openGroupPicker(app);
     await app.getByRole('radio', { name: /^NAS/ }).click();

@@ -1,3 +1,4 @@
+import { holdOver } from '../support/browser/drag';
 import { captureScreenState } from '../support/browser/screenshots';
 
 const GROUPS = { scenario: 'groups-mixed', path: '/groups' };
@@ -5,6 +6,12 @@ const GROUPS = { scenario: 'groups-mixed', path: '/groups' };
 captureScreenState('groups-empty', { ...GROUPS, scenario: 'empty', expectedText: 'No groups yet' });
 captureScreenState('groups-list', { ...GROUPS, expectedText: 'Dashboard order' });
 captureScreenState('groups-many', { ...GROUPS, scenario: 'groups-many', expectedText: 'Site 3' });
+
+captureScreenState('groups-dragging', {
+  ...GROUPS,
+  expectedText: 'Drag to reorder',
+  prepare: (app) => holdOver(app.getByLabel('Drag Production'), app.getByLabel('Drag Uptime Kuma')),
+});
 
 captureScreenState('groups-name-taken', {
   ...GROUPS,

@@ -19,7 +19,9 @@ import { useLiveQuery } from '../../hooks/use-live-query';
 import { STATUS_APPEARANCE } from '../status-appearance';
 import { StatusStrip } from '../status-strip';
 
-const STRIP_LAYOUT: StripLayout = { barCount: 24, barMs: HOUR_MS };
+const TILE_STRIP_LAYOUT: StripLayout = { barCount: 24, barMs: HOUR_MS };
+/** The same day in half the bars, for a list row. */
+export const ROW_STRIP_LAYOUT: StripLayout = { barCount: 12, barMs: 2 * HOUR_MS };
 
 /** Dims a strip beside a grey status, so that green history is not read as the current status. */
 export function getStripStyle(status: DisplayStatus): ViewStyle {
@@ -31,11 +33,19 @@ export interface TileStripProps {
   /** When the status went stale. Null while it is valid, so that a sync that extends it changes no prop. */
   staleAt: number | null;
   maintenanceWindows: readonly MaintenanceWindow[];
+  layout?: StripLayout;
+  height?: number;
 }
 
-export function TileStrip({ monitor, staleAt, maintenanceWindows }: TileStripProps): ReactNode {
+export function TileStrip({
+  monitor,
+  staleAt,
+  maintenanceWindows,
+  layout = TILE_STRIP_LAYOUT,
+  height,
+}: TileStripProps): ReactNode {
   const now = useCurrentTime(HOUR_MS);
-  const startAt = getStripStartAt(STRIP_LAYOUT, now);
+  const startAt = getStripStartAt(layout, now);
   const aggregates = useLiveQuery(
     (database) => queryHourlyAggregates(database, monitor.id, startAt),
     [monitor.id, startAt],
@@ -47,5 +57,5 @@ export function TileStrip({ monitor, staleAt, maintenanceWindows }: TileStripPro
     ...(aggregates ?? []).filter(({ monitorId }) => monitorId === monitor.id),
     ...periods.flatMap((countedPeriod) => splitPeriod(countedPeriod, HOUR_MS)),
   ];
-  return <StatusStrip bars={buildStatusStrip(buckets, STRIP_LAYOUT, now)} />;
+  return <StatusStrip bars={buildStatusStrip(buckets, layout, now)} height={height} />;
 }

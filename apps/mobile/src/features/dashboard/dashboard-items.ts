@@ -1,7 +1,9 @@
+import type { DashboardLayout } from '@uptime/core/monitors/dashboard-layout';
 import { DISPLAY_STATUS_ORDER, type DisplayStatus } from '@uptime/core/monitors/display-status';
 import type { Group } from '@uptime/core/monitors/group';
+import { isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
 import { countStatuses, type StatusCounts } from '@uptime/core/monitors/monitor-summary';
-import { matchesSearch } from '@uptime/core/text';
+import { normalizeSearchText } from '@uptime/core/text';
 
 import { getMonitorTarget } from '../../components/monitors/monitor-text';
 import type { MonitorEntry } from './monitor-entries';
@@ -26,19 +28,44 @@ export interface GroupSection {
 
 export type DashboardItem =
   | { kind: 'header'; key: string; section: GroupSection }
-  | { kind: 'row'; key: string; entries: MonitorEntry[] };
+  | { kind: 'row'; key: string; entry: MonitorEntry; isFirst: boolean; isLast: boolean }
+  | { kind: 'tiles'; key: string; entries: MonitorEntry[] };
 
 export function isFilterActive({ searchText, status, groupId }: DashboardFilter): boolean {
   return searchText.trim() !== '' || status !== null || groupId !== null;
 }
 
-/** Each word must occur in the name, address, type or group name, in any letter case. */
-function matchesEveryWord({ monitor }: MonitorEntry, group: Group | null, searchText: string): boolean {
-  if (searchText === '') return true;
+/** Returns the groups that have a monitor. Only these can be the filter. */
+export function listUsedGroups(entries: readonly MonitorEntry[], groups: readonly Group[]): Group[] {
+  const groupIds = new Set(entries.map(({ monitor }) => monitor.groupId));
+  return groups.filter(({ id }) => groupIds.has(id));
+}
+
+// A search runs again for each typed character and each result, and a monitor is the same object until it changes.
+const searchTexts = new WeakMap<Monitor, string>();
+
+function getSearchText(monitor: Monitor): string {
+  const cachedText = searchTexts.get(monitor);
+  if (cachedText !== undefined) return cachedText;
   const { name, config } = monitor;
   const address = config.type === 'http' ? config.url : getMonitorTarget(monitor);
-  const searchedText = [name, address, config.type, group?.name].join(' ');
-  return searchText.split(/\s+/).every((word) => matchesSearch(searchedText, word));
+  const searchText = normalizeSearchText([name, address, config.type].join(' '));
+  searchTexts.set(monitor, searchText);
+  return searchText;
+}
+
+/** Each word of `searchText` must occur in a monitor's name, address, type or group name. */
+function searchEntries(
+  entries: readonly MonitorEntry[],
+  group: Group | null,
+  searchText: string,
+): readonly MonitorEntry[] {
+  if (searchText === '') return entries;
+  const groupText = normalizeSearchText(group?.name ?? '');
+  const words = normalizeSearchText(searchText)
+    .split(/\s+/)
+    .filter((word) => !groupText.includes(word));
+  return entries.filter(({ monitor }) => words.every((word) => getSearchText(monitor).includes(word)));
 }
 
 function buildSection(
@@ -46,18 +73,17 @@ function buildSection(
   entries: readonly MonitorEntry[],
   filter: DashboardFilter,
 ): GroupSection {
+  const counts = countStatuses(entries.map(({ status }) => status));
+  const matches = searchEntries(entries, group, filter.searchText);
+  const statuses = filter.status === null ? DISPLAY_STATUS_ORDER : [filter.status];
   return {
     group,
-    counts: countStatuses(entries.map(({ status }) => status)),
+    counts,
     // A collapsed group would hide the monitors that the user is looking for.
     isCollapsed: group !== null && group.isCollapsed && !isFilterActive(filter),
-    entries: entries
-      .filter(({ status }) => filter.status === null || status === filter.status)
-      .filter((entry) => matchesEveryWord(entry, group, filter.searchText))
-      .sort(
-        (first, second) =>
-          DISPLAY_STATUS_ORDER.indexOf(first.status) - DISPLAY_STATUS_ORDER.indexOf(second.status),
-      ),
+    entries: statuses
+      .filter((status) => counts[status] > 0)
+      .flatMap((status) => matches.filter((entry) => entry.status === status)),
   };
 }
 
@@ -71,26 +97,52 @@ export function buildSections(
   const entriesByGroupId = new Map<string | null, MonitorEntry[]>(groups.map(({ id }) => [id, []]));
   for (const entry of entries) (entriesByGroupId.get(entry.monitor.groupId) ?? ungroupedEntries).push(entry);
 
+  const sections = [null, ...groups]
+    .filter((group) => filter.groupId === null || group?.id === filter.groupId)
+    .map((group) => buildSection(group, entriesByGroupId.get(group?.id ?? null) ?? ungroupedEntries, filter))
+    .filter((section) => section.entries.length > 0);
   return [
-    buildSection(null, ungroupedEntries, filter),
-    ...groups.map((group) => buildSection(group, entriesByGroupId.get(group.id) ?? [], filter)),
-  ]
-    .filter((section) => section.entries.length > 0)
-    .filter(({ group }) => filter.groupId === null || group?.id === filter.groupId)
-    .sort((first, second) => Number(second.counts.down > 0) - Number(first.counts.down > 0));
+    ...sections.filter(({ counts }) => counts.down > 0),
+    ...sections.filter(({ counts }) => counts.down === 0),
+  ];
+}
+
+/** Returns the user's own monitors that no filter, search or collapsed group hides. */
+export function listSelectableMonitors(sections: readonly GroupSection[]): Monitor[] {
+  return sections
+    .flatMap(({ isCollapsed, entries }) => (isCollapsed ? [] : entries))
+    .map(({ monitor }) => monitor)
+    .filter(isOwnMonitor);
+}
+
+function buildRowItems({ entries }: GroupSection): DashboardItem[] {
+  return entries.map((entry, index) => ({
+    kind: 'row',
+    key: entry.monitor.id,
+    entry,
+    isFirst: index === 0,
+    isLast: index === entries.length - 1,
+  }));
 }
 
 /** Builds whole rows, because FlashList's `numColumns` lets rows overlap after tiles of unequal height move. */
-export function buildItems(sections: readonly GroupSection[], columnCount: number): DashboardItem[] {
-  const items: DashboardItem[] = [];
-  for (const section of sections) {
-    const groupId = section.group?.id ?? '';
-    items.push({ kind: 'header', key: `header.${groupId}`, section });
-    if (section.isCollapsed) continue;
-    for (let index = 0; index < section.entries.length; index += columnCount) {
-      const entries = section.entries.slice(index, index + columnCount);
-      items.push({ kind: 'row', key: `row.${groupId}.${index}`, entries });
-    }
-  }
-  return items;
+function buildTileItems({ group, entries }: GroupSection, columnCount: number): DashboardItem[] {
+  return Array.from({ length: Math.ceil(entries.length / columnCount) }, (_, rowIndex) => ({
+    kind: 'tiles',
+    key: `tiles.${group?.id ?? ''}.${rowIndex}`,
+    entries: entries.slice(rowIndex * columnCount, (rowIndex + 1) * columnCount),
+  }));
+}
+
+/** `columnCount` applies to tiles. */
+export function buildItems(
+  sections: readonly GroupSection[],
+  layout: DashboardLayout,
+  columnCount: number,
+): DashboardItem[] {
+  return sections.flatMap((section) => {
+    const header: DashboardItem = { kind: 'header', key: `header.${section.group?.id ?? ''}`, section };
+    if (section.isCollapsed) return [header];
+    return [header, ...(layout === 'list' ? buildRowItems(section) : buildTileItems(section, columnCount))];
+  });
 }

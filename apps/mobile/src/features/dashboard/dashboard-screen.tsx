@@ -1,40 +1,34 @@
-import { isOwnMonitor } from '@uptime/core/monitors/monitor';
 import { countStatuses, type StatusCounts } from '@uptime/core/monitors/monitor-summary';
-import { router } from 'expo-router';
+import { router, useIsFocused } from 'expo-router';
 import ListChecks from 'lucide-react-native/icons/list-checks';
 import Plus from 'lucide-react-native/icons/plus';
 import SearchX from 'lucide-react-native/icons/search-x';
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useRef, useState } from 'react';
 
 import { Button } from '../../components/button';
+import { DoubleTapGuard } from '../../components/double-tap-guard';
 import { EmptyState, LoadingState } from '../../components/empty-state';
 import { HeaderButton } from '../../components/header-button';
 import { IconButton } from '../../components/icon-button';
 import { TabScreen } from '../../components/tab-screen';
+import { useBackButton } from '../../hooks/use-back-button';
 import { useRefreshAction } from '../../hooks/use-refresh-action';
 import { ProfileChip } from '../automation/profiles/profile-chip';
 import { type DisplayedIncident, listAlertingFailures } from '../incidents/components/displayed-incident';
 import { DashboardBanners } from './dashboard-banners';
-import { buildSections, EMPTY_FILTER, type GroupSection, isFilterActive } from './dashboard-items';
+import { buildSections, EMPTY_FILTER, listUsedGroups } from './dashboard-items';
 import { DashboardMenu } from './dashboard-menu';
 import { EmptyDashboard } from './empty-dashboard';
 import { FilterBar } from './filter-bar';
 import { IncidentBanner } from './incident-banner';
-import { MonitorGrid } from './monitor-grid';
+import { MonitorList } from './monitor-list';
 import { SelectionBar } from './selection-bar';
 import { SummaryCard } from './summary-card';
 import { type DashboardData, useDashboardData } from './use-dashboard-data';
 import { type Selection, useSelection } from './use-selection';
 
-function HeaderActions({
-  selection,
-  sections,
-}: {
-  selection: Selection;
-  sections: readonly GroupSection[];
-}): ReactNode {
-  const { selectedIds, setSelectedIds } = selection;
-  if (selectedIds === null) {
+function HeaderActions({ selection }: { selection: Selection }): ReactNode {
+  if (selection.monitors === null) {
     return (
       <>
         <ProfileChip />
@@ -47,20 +41,14 @@ function HeaderActions({
       </>
     );
   }
-  const selectableIds = sections
-    .flatMap(({ isCollapsed, entries }) => (isCollapsed ? [] : entries))
-    .map(({ monitor }) => monitor)
-    .filter(isOwnMonitor)
-    .map(({ id }) => id);
-  const isAllSelected = selectableIds.every((id) => selectedIds.has(id));
   return (
     <>
       <IconButton
         icon={ListChecks}
-        label={isAllSelected ? 'Select none' : 'Select all'}
-        onPress={() => setSelectedIds(new Set(isAllSelected ? [] : [...selectedIds, ...selectableIds]))}
+        label={selection.isAllSelected ? 'Select none' : 'Select all'}
+        onPress={selection.toggleAll}
       />
-      <HeaderButton label="Done" onPress={() => setSelectedIds(null)} />
+      <HeaderButton label="Done" onPress={selection.endSelection} />
     </>
   );
 }
@@ -97,41 +85,50 @@ function FilledDashboard({ data }: { data: DashboardData }): ReactNode {
   const [filter, setFilter] = useState(EMPTY_FILTER);
   const [isSearching, setIsSearching] = useState(false);
   const [isMenuVisible, setIsMenuVisible] = useState(false);
-  const selection = useSelection();
+  const chipOffsetRef = useRef(0);
   const refreshAction = useRefreshAction();
 
-  const { selectedIds, setSelectedIds } = selection;
-  const selectedMonitors = data.entries
-    .map(({ monitor }) => monitor)
-    .filter(({ id }) => selectedIds?.has(id));
+  const usedGroups = listUsedGroups(data.entries, data.groups);
+  // Resetting the state keeps the filter from returning when an emptied group gets a monitor again.
+  if (filter.groupId !== null && !usedGroups.some(({ id }) => id === filter.groupId))
+    setFilter({ ...filter, groupId: null });
+
   const counts = countStatuses(data.entries.map(({ status }) => status));
   const sections = buildSections(data.entries, data.groups, filter);
+  const selection = useSelection(sections);
+
+  function toggleSearch(): void {
+    setIsSearching(!isSearching);
+    setFilter({ ...filter, searchText: '' });
+  }
+
+  useBackButton(useIsFocused() && isSearching, toggleSearch);
 
   return (
     <TabScreen
-      title={selectedIds === null ? 'Dashboard' : `${selectedMonitors.length} selected`}
-      actions={<HeaderActions selection={selection} sections={sections} />}
+      title={selection.monitors === null ? 'Dashboard' : `${selection.monitors.length} selected`}
+      actions={<HeaderActions selection={selection} />}
     >
-      <MonitorGrid
+      <MonitorList
         data={data}
         sections={sections}
-        isFiltered={isFilterActive(filter)}
+        filter={filter}
         selection={selection}
         refreshAction={refreshAction}
-        header={
-          <>
-            {/* The search results need the space above the keyboard. */}
-            {!isSearching && <Overview data={data} counts={counts} />}
-            <FilterBar
-              data={data}
-              counts={counts}
-              filter={filter}
-              onChange={setFilter}
-              isSearching={isSearching}
-              setIsSearching={setIsSearching}
-              onOpenMenu={() => setIsMenuVisible(true)}
-            />
-          </>
+        // The search results need the space above the keyboard.
+        overview={isSearching ? null : <Overview data={data} counts={counts} />}
+        filterBar={
+          <FilterBar
+            monitorCount={data.entries.length}
+            counts={counts}
+            groups={usedGroups}
+            filter={filter}
+            onChange={setFilter}
+            isSearching={isSearching}
+            onToggleSearch={toggleSearch}
+            onOpenMenu={() => setIsMenuVisible(true)}
+            chipOffsetRef={chipOffsetRef}
+          />
         }
         emptyState={
           <EmptyState
@@ -144,13 +141,18 @@ function FilledDashboard({ data }: { data: DashboardData }): ReactNode {
           </EmptyState>
         }
       />
-      {selectedIds !== null && (
-        <SelectionBar monitors={selectedMonitors} onComplete={() => setSelectedIds(null)} />
+      {selection.monitors !== null && (
+        <SelectionBar monitors={selection.monitors} onComplete={selection.endSelection} />
       )}
+      {/* Acknowledging changes the banner, which moves another control under the finger. */}
+      <DoubleTapGuard
+        contentKey={data.openIncidents.filter(({ acknowledgedAt }) => acknowledgedAt !== null).length}
+      />
       <DashboardMenu
+        layout={data.layout}
         isVisible={isMenuVisible}
         onClose={() => setIsMenuVisible(false)}
-        onStartSelection={() => setSelectedIds(new Set(selectedIds))}
+        onStartSelection={selection.startSelection}
         onRefresh={refreshAction.run}
       />
     </TabScreen>

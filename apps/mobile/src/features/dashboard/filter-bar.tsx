@@ -1,93 +1,96 @@
 import { DISPLAY_STATUS_LABELS, DISPLAY_STATUS_ORDER } from '@uptime/core/monitors/display-status';
+import type { Group } from '@uptime/core/monitors/group';
 import type { StatusCounts } from '@uptime/core/monitors/monitor-summary';
-import { useIsFocused } from 'expo-router';
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import Search from 'lucide-react-native/icons/search';
 import X from 'lucide-react-native/icons/x';
-import type { ReactNode } from 'react';
+import { type ReactNode, type RefObject, useRef } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { Chip } from '../../components/chip';
 import { IconButton } from '../../components/icon-button';
 import { SearchField } from '../../components/search-field';
-import { useBackButton } from '../../hooks/use-back-button';
 import { SCREEN_PADDING } from '../../theme/metrics';
 import type { DashboardFilter } from './dashboard-items';
-import type { DashboardData } from './use-dashboard-data';
 
 interface FilterBarProps {
-  data: DashboardData;
+  monitorCount: number;
   counts: StatusCounts;
+  groups: readonly Group[];
   filter: DashboardFilter;
   onChange: (filter: DashboardFilter) => void;
   isSearching: boolean;
-  setIsSearching: (isSearching: boolean) => void;
+  onToggleSearch: () => void;
   onOpenMenu: () => void;
+  /** Keeps the chips' scroll offset, because the bar mounts again when it is pinned or unpinned. */
+  chipOffsetRef: RefObject<number>;
 }
 
 export function FilterBar({
-  data: { entries, groups },
+  monitorCount,
   counts,
+  groups,
   filter,
   onChange,
   isSearching,
-  setIsSearching,
+  onToggleSearch,
   onOpenMenu,
+  chipOffsetRef,
 }: FilterBarProps): ReactNode {
+  const scrollViewRef = useRef<ScrollView>(null);
   // A selected chip stays while nothing matches it, so that it can be turned off.
   const statuses = DISPLAY_STATUS_ORDER.filter(
     (status) => status === filter.status || (status !== 'up' && counts[status] > 0),
   );
-  const usedGroupIds = new Set([filter.groupId, ...entries.map(({ monitor }) => monitor.groupId)]);
-
-  function toggleSearch(): void {
-    setIsSearching(!isSearching);
-    onChange({ ...filter, searchText: '' });
-  }
-
-  useBackButton(useIsFocused() && isSearching, toggleSearch);
 
   return (
-    <View style={styles.bar}>
+    <>
       {isSearching && (
-        <SearchField
-          label="Search monitors"
-          autoFocus
-          value={filter.searchText}
-          onChangeText={(searchText) => onChange({ ...filter, searchText })}
-        />
-      )}
-      <ScrollView
-        horizontal
-        showsHorizontalScrollIndicator={false}
-        keyboardShouldPersistTaps="handled"
-        style={styles.scroller}
-        contentContainerStyle={styles.chips}
-      >
-        <View style={styles.buttons}>
-          <IconButton
-            icon={isSearching ? X : Search}
-            label={isSearching ? 'Close search' : 'Search'}
-            onPress={toggleSearch}
+        <View style={styles.search}>
+          <SearchField
+            label="Search monitors"
+            autoFocus
+            value={filter.searchText}
+            onChangeText={(searchText) => onChange({ ...filter, searchText })}
           />
-          <IconButton icon={Ellipsis} label="Dashboard options" onPress={onOpenMenu} />
         </View>
-        <Chip
-          label={`All ${entries.length}`}
-          isSelected={filter.status === null && filter.groupId === null}
-          onPress={() => onChange({ ...filter, status: null, groupId: null })}
+      )}
+      <View style={styles.row}>
+        <IconButton
+          icon={isSearching ? X : Search}
+          label={isSearching ? 'Close search' : 'Search'}
+          onPress={onToggleSearch}
         />
-        {statuses.map((status) => (
+        <IconButton icon={Ellipsis} label="Dashboard options" onPress={onOpenMenu} />
+        <ScrollView
+          ref={scrollViewRef}
+          horizontal
+          showsHorizontalScrollIndicator={false}
+          keyboardShouldPersistTaps="handled"
+          scrollEventThrottle={16}
+          onScroll={({ nativeEvent }) => {
+            chipOffsetRef.current = nativeEvent.contentOffset.x;
+          }}
+          onContentSizeChange={() =>
+            scrollViewRef.current?.scrollTo({ x: chipOffsetRef.current, animated: false })
+          }
+          style={styles.scroller}
+          contentContainerStyle={styles.chips}
+        >
           <Chip
-            key={status}
-            label={`${DISPLAY_STATUS_LABELS[status]} ${counts[status]}`}
-            isSelected={filter.status === status}
-            onPress={() => onChange({ ...filter, status: filter.status === status ? null : status })}
+            label={`All ${monitorCount}`}
+            isSelected={filter.status === null && filter.groupId === null}
+            onPress={() => onChange({ ...filter, status: null, groupId: null })}
           />
-        ))}
-        {groups
-          .filter(({ id }) => usedGroupIds.has(id))
-          .map(({ id, name }) => (
+          {statuses.map((status) => (
+            <Chip
+              key={status}
+              label={`${DISPLAY_STATUS_LABELS[status]} ${counts[status]}`}
+              isSelected={filter.status === status}
+              onPress={() => onChange({ ...filter, status: filter.status === status ? null : status })}
+            />
+          ))}
+          {groups.map(({ id, name }) => (
             <Chip
               key={id}
               label={name}
@@ -95,15 +98,16 @@ export function FilterBar({
               onPress={() => onChange({ ...filter, groupId: filter.groupId === id ? null : id })}
             />
           ))}
-      </ScrollView>
-    </View>
+        </ScrollView>
+      </View>
+    </>
   );
 }
 
 const styles = StyleSheet.create({
-  bar: { gap: 4, marginTop: -2 },
-  scroller: { marginHorizontal: -SCREEN_PADDING },
-  chips: { alignItems: 'center', gap: 8, paddingHorizontal: SCREEN_PADDING },
-  // Cancels the padding that enlarges each button's touch target.
-  buttons: { flexDirection: 'row', marginHorizontal: -4 },
+  search: { paddingHorizontal: SCREEN_PADDING, paddingBottom: 4 },
+  // An icon button has 4 points of padding, which enlarge its touch target.
+  row: { flexDirection: 'row', alignItems: 'center', paddingLeft: SCREEN_PADDING - 4 },
+  scroller: { marginLeft: 4 },
+  chips: { alignItems: 'center', gap: 8, paddingRight: SCREEN_PADDING },
 });

@@ -1,6 +1,12 @@
+import type { DashboardLayout } from '@uptime/core/monitors/dashboard-layout';
 import type { Group } from '@uptime/core/monitors/group';
 import type { Integration } from '@uptime/core/monitors/integration';
-import { formatStatusCounts, isMutedAt, type StatusCounts } from '@uptime/core/monitors/monitor-summary';
+import {
+  formatStatusCounts,
+  getLastObservedAt,
+  isMutedAt,
+  type StatusCounts,
+} from '@uptime/core/monitors/monitor-summary';
 import { router } from 'expo-router';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
@@ -17,6 +23,7 @@ import { updateGroup } from '../../engine/edits/edit-groups';
 import { useAction } from '../../hooks/use-action';
 import { useServices } from '../../services/services-context';
 import { MIN_TOUCH_SIZE } from '../../theme/metrics';
+import { MAX_CHIP_FONT_SCALE } from '../../theme/typography';
 import type { GroupSection } from './dashboard-items';
 import type { DashboardData } from './use-dashboard-data';
 
@@ -31,16 +38,39 @@ function describeCounts(counts: StatusCounts): string {
     : formatStatusCounts(counts);
 }
 
-function CountsText({ counts }: { counts: StatusCounts }): ReactNode {
+/** A list row omits the age of a recent result, so the list's header shows that of the latest one. */
+function CountsText({
+  section: { counts, entries },
+  layout,
+}: {
+  section: GroupSection;
+  layout: DashboardLayout;
+}): ReactNode {
+  const observedAt = entries.reduce(
+    (latestAt, { monitor }) => Math.max(latestAt, getLastObservedAt(monitor, []) ?? 0),
+    0,
+  );
+  const countsText = describeCounts(counts);
   return (
-    <AppText
-      variant="caption"
-      color={counts.down > 0 ? 'statusDown' : 'onSurfaceVariant'}
-      numberOfLines={1}
-      style={styles.detail}
-    >
-      {describeCounts(counts)}
-    </AppText>
+    <View style={[styles.detail, styles.counts]}>
+      <AppText
+        variant="caption"
+        color={counts.down > 0 ? 'statusDown' : 'onSurfaceVariant'}
+        maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}
+        style={styles.name}
+      >
+        {countsText}
+      </AppText>
+      {layout === 'list' && observedAt > 0 && (
+        <TimeText
+          variant="caption"
+          color="onSurfaceVariant"
+          isTabular
+          maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}
+          getText={(now) => formatAge(observedAt, now)}
+        />
+      )}
+    </View>
   );
 }
 
@@ -62,7 +92,8 @@ function SyncLink({ integration, isOffline }: { integration: Integration; isOffl
       <TimeText
         variant={integration.state === 'ok' ? 'caption' : 'captionStrong'}
         color={integration.state === 'ok' ? 'onSurfaceVariant' : 'statusDown'}
-        numberOfLines={1}
+        maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}
+        style={styles.linkText}
         getText={(now) => describeSync(integration, isOffline, now)}
       />
     </Touchable>
@@ -77,12 +108,8 @@ interface GroupHeaderProps {
   onOpenMenu: (group: Group) => void;
 }
 
-export function GroupHeader({
-  section: { group, counts, isCollapsed },
-  data,
-  isCollapsible,
-  onOpenMenu,
-}: GroupHeaderProps): ReactNode {
+export function GroupHeader({ section, data, isCollapsible, onOpenMenu }: GroupHeaderProps): ReactNode {
+  const { group, counts, isCollapsed } = section;
   const services = useServices();
   const collapseAction = useAction((groupId: string) =>
     updateGroup(services, groupId, { isCollapsed: !isCollapsed }),
@@ -91,7 +118,13 @@ export function GroupHeader({
   const hasCollapsedFailure = isCollapsed && counts.down + counts.degraded > 0;
   const title = (
     <>
-      <AppText role="heading" variant="captionStrong" numberOfLines={1} style={styles.name}>
+      <AppText
+        role="heading"
+        variant="captionStrong"
+        numberOfLines={1}
+        maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}
+        style={styles.name}
+      >
         {group?.name ?? (data.groups.length === 0 ? 'Monitors' : 'No group')}
       </AppText>
       {group && isMutedAt(group, data.now) && (
@@ -108,6 +141,7 @@ export function GroupHeader({
         <Touchable
           aria-expanded={!isCollapsed}
           onPress={() => collapseAction.run(group.id)}
+          onLongPress={() => onOpenMenu(group)}
           style={styles.title}
         >
           {title}
@@ -119,7 +153,7 @@ export function GroupHeader({
       {integration && !hasCollapsedFailure ? (
         <SyncLink integration={integration} isOffline={!data.network.isConnected} />
       ) : (
-        <CountsText counts={counts} />
+        <CountsText section={section} layout={data.layout} />
       )}
       {group && (
         <Touchable
@@ -135,7 +169,7 @@ export function GroupHeader({
 }
 
 const styles = StyleSheet.create({
-  header: { flexDirection: 'row', alignItems: 'center', paddingHorizontal: 8, marginBottom: -6 },
+  header: { flexDirection: 'row', alignItems: 'center', paddingHorizontal: 4, marginBottom: -4 },
   title: {
     flex: 1,
     minHeight: MIN_TOUCH_SIZE,
@@ -146,12 +180,14 @@ const styles = StyleSheet.create({
   },
   name: { flexShrink: 1 },
   detail: { maxWidth: '55%' },
+  counts: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end', columnGap: 8 },
+  linkText: { textAlign: 'right' },
   link: { minHeight: MIN_TOUCH_SIZE, justifyContent: 'center' },
   menu: {
     width: MIN_TOUCH_SIZE,
     height: MIN_TOUCH_SIZE,
     marginLeft: -6,
-    marginRight: -16,
+    marginRight: -14,
     alignItems: 'center',
     justifyContent: 'center',
   },

@@ -1,45 +1,112 @@
+import { describeUnobservedTime } from '@uptime/core/monitors/outage';
 import { formatCount, formatNameList } from '@uptime/core/text';
-import { SECOND_MS } from '@uptime/core/time';
+import { formatDuration, SECOND_MS } from '@uptime/core/time';
 import { router } from 'expo-router';
+import BellOff from 'lucide-react-native/icons/bell-off';
+import Check from 'lucide-react-native/icons/check';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
+import CircleQuestionMark from 'lucide-react-native/icons/circle-question-mark';
+import Siren from 'lucide-react-native/icons/siren';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { AppText } from '../../components/app-text';
-import { Button } from '../../components/button';
 import { Card } from '../../components/card';
-import { Icon } from '../../components/icon';
+import { Icon, IconBadge } from '../../components/icon';
+import { TimeText } from '../../components/time-text';
 import { Touchable } from '../../components/touchable';
 import { openIncidentScreen } from '../../hooks/navigation';
 import { useCurrentTime } from '../../hooks/use-clock-value';
 import { TONE_COLORS } from '../../theme/colors';
 import { MIN_TOUCH_SIZE } from '../../theme/metrics';
+import { MAX_CHIP_FONT_SCALE } from '../../theme/typography';
 import { useColors } from '../../theme/use-colors';
-import { AcknowledgeAllButton, AcknowledgeButton } from '../incidents/components/acknowledge-button';
+import { useAcknowledgeAction } from '../incidents/components/acknowledge-button';
 import { type DisplayedIncident, listFailing } from '../incidents/components/displayed-incident';
-import { IncidentHeader, incidentStyles } from '../incidents/components/incident-header';
 import { describeDependents, getHeadline } from '../incidents/components/incident-headline';
 import {
+  type EscalationStatus,
   getEscalationStatus,
   getIncidentStatus,
   type IncidentStatus,
 } from '../incidents/components/incident-status';
-import { joinTextParts } from '../incidents/components/incident-text';
+import { formatElapsedTime, joinTextParts } from '../incidents/components/incident-text';
 import { useIncidentPolicies } from '../incidents/components/use-incident-policies';
 
 const REFRESH_INTERVAL_MS = 10 * SECOND_MS;
+const CIRCLE_SIZE = 36;
 
-function describeFailures(incident: DisplayedIncident, status: IncidentStatus): string {
-  if (status.kind === 'unknown') return joinTextParts(['Last seen down', status.reason]);
+function describeFailures(
+  incident: DisplayedIncident,
+  status: IncidentStatus,
+  escalation: EscalationStatus,
+): string {
+  if (status.kind === 'unknown') return joinTextParts(['Last seen down', status.reason, escalation.text]);
   const failingCount = listFailing(incident.members).length;
   const countText =
     incident.monitorId === null && failingCount > 0 ? formatCount(failingCount, 'monitor') : '';
-  return joinTextParts([countText, describeDependents(incident)]);
+  const dependentsText = describeDependents(incident);
+  // A root cause's dependents fill the line, so its reminders are mentioned only when they have stopped.
+  const isEscalationOmitted = failingCount > 0 && dependentsText !== '' && escalation.isActive;
+  return joinTextParts([countText, dependentsText, isEscalationOmitted ? '' : escalation.text]);
+}
+
+function StatusBadge({ isDown, isAcknowledged }: { isDown: boolean; isAcknowledged: boolean }): ReactNode {
+  const colors = useColors();
+  if (!isDown) return <IconBadge icon={CircleQuestionMark} size={CIRCLE_SIZE} isRound />;
+  if (isAcknowledged) return <IconBadge icon={BellOff} tone="down" size={CIRCLE_SIZE} isRound />;
+  return (
+    <View style={[styles.circle, { backgroundColor: colors.statusDown }]}>
+      <Icon icon={Siren} color="onPrimary" />
+    </View>
+  );
+}
+
+function AcknowledgeCircle({ incident }: { incident: DisplayedIncident }): ReactNode {
+  const colors = useColors();
+  const acknowledgeAction = useAcknowledgeAction([incident]);
+  return (
+    <Touchable aria-label="Acknowledge" onPress={acknowledgeAction.run} style={styles.acknowledge}>
+      <View style={[styles.circle, { backgroundColor: colors.onSurface }]}>
+        <Icon icon={Check} color="surface" />
+      </View>
+    </Touchable>
+  );
 }
 
 interface IncidentBannerProps {
   incident: DisplayedIncident;
   otherIncidents: readonly DisplayedIncident[];
+}
+
+function OtherIncidentsRow({
+  incident,
+  otherIncidents,
+  dividerColor,
+}: IncidentBannerProps & { dividerColor: string }): ReactNode {
+  const newIncidents = [incident, ...otherIncidents].filter(({ acknowledgedAt }) => acknowledgedAt === null);
+  const acknowledgeAction = useAcknowledgeAction(newIncidents);
+  const canAcknowledgeAll = newIncidents.length > 1;
+  const countText = formatCount(otherIncidents.length, 'more incident');
+  return (
+    <View style={[styles.footer, { borderTopColor: dividerColor }]}>
+      <Touchable onPress={() => router.navigate('/incidents')} style={styles.footerLink}>
+        <AppText variant="captionMedium" numberOfLines={1} style={styles.shrinkingText}>
+          {canAcknowledgeAll
+            ? countText
+            : `${countText}: ${formatNameList(otherIncidents.map(({ name }) => name))}`}
+        </AppText>
+        <Icon icon={ChevronRight} size={16} />
+      </Touchable>
+      {canAcknowledgeAll && (
+        <Touchable onPress={acknowledgeAction.run} style={styles.footerLink}>
+          <AppText variant="captionStrong" color="primary">
+            Acknowledge all
+          </AppText>
+        </Touchable>
+      )}
+    </View>
+  );
 }
 
 export function IncidentBanner({ incident, otherIncidents }: IncidentBannerProps): ReactNode {
@@ -48,59 +115,93 @@ export function IncidentBanner({ incident, otherIncidents }: IncidentBannerProps
   const now = useCurrentTime(REFRESH_INTERVAL_MS);
   if (policies === undefined) return null;
 
+  const { id, failedAt, acknowledgedAt, unobservedMs } = incident;
   const status = getIncidentStatus(incident, policies);
-  const tone = status.kind === 'down' ? 'down' : 'neutral';
-  const outlineColor = colors[TONE_COLORS[tone].outline];
+  const isDown = status.kind === 'down';
+  const isAcknowledged = acknowledgedAt !== null;
+  const tone = isDown && !isAcknowledged ? 'down' : undefined;
+  const headline = getHeadline(incident, status);
+  const subtitle = joinTextParts([
+    describeFailures(incident, status, getEscalationStatus(incident, policies, now)),
+    describeUnobservedTime(unobservedMs) ?? '',
+  ]);
+  const durationText = isDown ? formatDuration(Math.max(0, now - failedAt)) : '';
+
   return (
-    <Card tone={tone} style={incidentStyles.card}>
-      <IncidentHeader
-        incident={incident}
-        status={status}
-        title={getHeadline(incident, status)}
-        subtitle={joinTextParts(
-          [describeFailures(incident, status), getEscalationStatus(incident, policies, now).text],
-          '\n',
-        )}
-      />
-      <View style={incidentStyles.buttons}>
-        <AcknowledgeButton incident={incident} />
-        <Button
-          label="View incident"
-          variant="secondary"
-          isCompact
-          onPress={() => openIncidentScreen(incident.id)}
-          style={[incidentStyles.button, { backgroundColor: outlineColor }]}
-        />
-        <AcknowledgeAllButton
-          incidents={[incident, ...otherIncidents]}
-          style={{ ...incidentStyles.button, backgroundColor: outlineColor }}
-        />
+    <Card tone={tone} style={styles.card}>
+      <View style={styles.row}>
+        <Touchable
+          aria-label={`View incident: ${joinTextParts([headline, durationText, subtitle], ', ')}`}
+          onPress={() => openIncidentScreen(id)}
+          style={styles.summary}
+        >
+          <StatusBadge isDown={isDown} isAcknowledged={isAcknowledged} />
+          <View style={styles.texts}>
+            <View style={styles.title}>
+              <AppText
+                variant="heading"
+                maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}
+                style={styles.shrinkingText}
+              >
+                {headline}
+              </AppText>
+              {isDown && (
+                <TimeText
+                  variant="heading"
+                  color={isAcknowledged ? 'onSurfaceVariant' : 'statusDown'}
+                  isTabular
+                  maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}
+                  getText={(currentTime) => formatElapsedTime(currentTime - failedAt)}
+                />
+              )}
+            </View>
+            <AppText variant="caption" color="onSurfaceVariant">
+              {subtitle}
+            </AppText>
+          </View>
+          {isAcknowledged && <Icon icon={ChevronRight} size={18} />}
+        </Touchable>
+        {!isAcknowledged && <AcknowledgeCircle incident={incident} />}
       </View>
       {otherIncidents.length > 0 && (
-        <Touchable
-          onPress={() => router.navigate('/incidents')}
-          style={[styles.footer, { borderTopColor: outlineColor }]}
-        >
-          <AppText variant="captionMedium" numberOfLines={1} style={styles.footerText}>
-            {formatCount(otherIncidents.length, 'more incident')}:{' '}
-            {formatNameList(otherIncidents.map(({ name }) => name))}
-          </AppText>
-          <Icon icon={ChevronRight} size={16} />
-        </Touchable>
+        <OtherIncidentsRow
+          incident={incident}
+          otherIncidents={otherIncidents}
+          dividerColor={colors[TONE_COLORS[tone ?? 'neutral'].outline]}
+        />
       )}
     </Card>
   );
 }
 
 const styles = StyleSheet.create({
-  footer: {
-    minHeight: MIN_TOUCH_SIZE,
-    flexDirection: 'row',
+  card: { padding: 0 },
+  row: { flexDirection: 'row' },
+  summary: { flex: 1, flexDirection: 'row', alignItems: 'center', gap: 10, padding: 12 },
+  texts: { flex: 1 },
+  title: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 8 },
+  shrinkingText: { flexShrink: 1, maxWidth: '100%' },
+  circle: {
+    width: CIRCLE_SIZE,
+    height: CIRCLE_SIZE,
+    borderRadius: CIRCLE_SIZE / 2,
     alignItems: 'center',
-    margin: -16,
-    marginTop: 2,
-    paddingHorizontal: 16,
+    justifyContent: 'center',
+  },
+  acknowledge: { justifyContent: 'center', paddingRight: 12 },
+  footer: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    justifyContent: 'space-between',
+    columnGap: 8,
+    paddingHorizontal: 14,
     borderTopWidth: 1,
   },
-  footerText: { flex: 1 },
+  footerLink: {
+    minHeight: MIN_TOUCH_SIZE,
+    maxWidth: '100%',
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 2,
+  },
 });

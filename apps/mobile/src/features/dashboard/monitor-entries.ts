@@ -12,8 +12,9 @@ import {
 } from '@uptime/core/monitors/maintenance-window';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { isMutedAt } from '@uptime/core/monitors/monitor-summary';
+import { getBucketStart, MINUTE_MS } from '@uptime/core/time';
 
-/** A monitor with the primitive values that its tile derives from other tables and from the clock. */
+/** A monitor with the primitive values that its tile or row derives from other tables and from the clock. */
 export interface MonitorEntry {
   monitor: Monitor;
   status: DisplayStatus;
@@ -23,27 +24,51 @@ export interface MonitorEntry {
   causeName?: string;
 }
 
-export function buildMonitorEntries(
+/** `causeNames` comes from `getCauseNames`. */
+export type EntryBuilder = (
   monitors: readonly Monitor[],
-  groups: readonly Group[],
   causeNames: ReadonlyMap<string, string>,
-  context: StatusContext,
   now: number,
-): MonitorEntry[] {
-  const mutedGroupIds = new Set<string | null>(
-    groups.filter((group) => isMutedAt(group, now)).map(({ id }) => id),
-  );
-  return monitors.map((monitor) => {
-    const validUntil = getStatusValidUntil(monitor, context, now);
-    const status = getDisplayStatus(monitor, context, now);
-    return {
+) => MonitorEntry[];
+
+interface CachedEntry {
+  entry: MonitorEntry;
+  validFrom: number;
+  /** Included. */
+  validUntil: number;
+}
+
+/**
+ * The returned function derives a status again only when its monitor has changed or gone stale, or a new minute has
+ * begun. A batch of results therefore costs one lookup for each monitor that it leaves alone.
+ */
+export function createEntryBuilder(groups: readonly Group[], context: StatusContext): EntryBuilder {
+  const groupsById = new Map<string | null, Group>(groups.map((group) => [group.id, group]));
+  const cachedEntries = new WeakMap<Monitor, CachedEntry>();
+
+  function getEntry(monitor: Monitor, now: number): MonitorEntry {
+    const cached = cachedEntries.get(monitor);
+    if (cached !== undefined && cached.validFrom <= now && now <= cached.validUntil) return cached.entry;
+    const group = groupsById.get(monitor.groupId);
+    const statusValidUntil = getStatusValidUntil(monitor, context, now);
+    const isStale = statusValidUntil < now;
+    const entry = {
       monitor,
-      status,
-      causeName: status === 'down' ? causeNames.get(monitor.id) : undefined,
-      isMuted: isMutedAt(monitor, now) || mutedGroupIds.has(monitor.groupId),
-      staleAt: validUntil < now ? validUntil : null,
+      status: getDisplayStatus(monitor, context, now),
+      isMuted: isMutedAt(monitor, now) || (group !== undefined && isMutedAt(group, now)),
+      staleAt: isStale ? statusValidUntil : null,
     };
-  });
+    const minuteEndAt = getBucketStart(now, MINUTE_MS) + MINUTE_MS - 1;
+    const validUntil = isStale ? minuteEndAt : Math.min(minuteEndAt, statusValidUntil);
+    cachedEntries.set(monitor, { entry, validFrom: now, validUntil });
+    return entry;
+  }
+
+  return (monitors, causeNames, now) =>
+    monitors.map((monitor) => {
+      const entry = getEntry(monitor, now);
+      return entry.status === 'down' ? { ...entry, causeName: causeNames.get(monitor.id) } : entry;
+    });
 }
 
 /**

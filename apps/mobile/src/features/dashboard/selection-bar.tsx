@@ -65,6 +65,8 @@ export function SelectionBar({ monitors, onComplete }: SelectionBarProps): React
   const showToast = useToast();
   const colors = useColors();
   const [visibleSheet, setVisibleSheet] = useState<'mute' | 'move' | 'delete' | null>(null);
+  // A filter can hide the last selected monitor while a sheet is open, such as when it recovers.
+  if (visibleSheet !== null && monitors.length === 0) setVisibleSheet(null);
   const monitorIds = monitors.map(({ id }) => id);
   const countText = formatCount(monitors.length, 'monitor');
   const closeSheet = (): void => setVisibleSheet(null);

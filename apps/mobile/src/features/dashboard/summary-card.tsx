@@ -1,10 +1,11 @@
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
-import { summarizeRecentDays } from '@uptime/core/history/recent-uptime';
+import { type RecentUptime, summarizeRecentDays } from '@uptime/core/history/recent-uptime';
 import { isObservedPeriod } from '@uptime/core/monitors/status-period';
 import { describeMeanObservedTime, formatUptime, getUptimeRatio } from '@uptime/core/history/uptime';
 import { formatStatusCounts, type StatusCounts } from '@uptime/core/monitors/monitor-summary';
+import { getBucketStart, MINUTE_MS } from '@uptime/core/time';
 import Check from 'lucide-react-native/icons/check';
-import type { ReactNode } from 'react';
+import { type ReactNode, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { AppText } from '../../components/app-text';
@@ -21,18 +22,29 @@ import { useLiveQuery } from '../../hooks/use-live-query';
 import { getOverallStatus } from './overall-status';
 import type { DashboardData } from './use-dashboard-data';
 
-export function SummaryCard({ data, counts }: { data: DashboardData; counts: StatusCounts }): ReactNode {
-  const { entries, context, network, now } = data;
-  const dailyTotals = useLiveQuery(queryDailyTotals) ?? [];
+/** Reads every monitor's timeline, so it is computed each minute and when a status changes, not for each result. */
+function useRecentUptime({ entries, context, now }: DashboardData, counts: StatusCounts): RecentUptime {
+  const dailyTotals = useLiveQuery(queryDailyTotals);
   const calendar = useCalendar();
+  const inputsKey = JSON.stringify([getBucketStart(now, MINUTE_MS), counts, calendar, dailyTotals?.length]);
+  return useMemo(
+    () => {
+      const periods = entries
+        .flatMap(({ monitor }) => getUnaggregatedPeriods(monitor, context, now))
+        .filter(isObservedPeriod);
+      return summarizeRecentDays(dailyTotals ?? [], periods, calendar, now);
+    },
+    // eslint-disable-next-line react-hooks/exhaustive-deps -- A result only moves time from `entries` to `dailyTotals`.
+    [inputsKey, context],
+  );
+}
+
+export function SummaryCard({ data, counts }: { data: DashboardData; counts: StatusCounts }): ReactNode {
+  const { entries, network } = data;
   const lastIncidents = useLiveQuery((database) => queryResolvedIncidents(database, 1));
   const { status, sentence } = getOverallStatus(counts, !network.isConnected);
   const { icon, tone } = STATUS_APPEARANCE[status];
-
-  const periods = entries
-    .flatMap(({ monitor }) => getUnaggregatedPeriods(monitor, context, now))
-    .filter(isObservedPeriod);
-  const { bars, durations, rangeMs } = summarizeRecentDays(dailyTotals, periods, calendar, now);
+  const { bars, durations, rangeMs } = useRecentUptime(data, counts);
   const observedText = describeMeanObservedTime(durations, entries.length, rangeMs);
 
   function getSubtitle(currentTime: number): string {
@@ -63,7 +75,7 @@ export function SummaryCard({ data, counts }: { data: DashboardData; counts: Sta
         </View>
       </View>
       <View style={getStripStyle(status)}>
-        <StatusStrip bars={bars} height={28} />
+        <StatusStrip bars={bars} height={24} />
       </View>
       {observedText !== null && (
         <AppText variant="footnote" color="onSurfaceVariant" style={styles.observed}>
@@ -75,7 +87,7 @@ export function SummaryCard({ data, counts }: { data: DashboardData; counts: Sta
 }
 
 const styles = StyleSheet.create({
-  card: { gap: 14 },
+  card: { gap: 12, padding: 14 },
   header: { flexDirection: 'row', alignItems: 'center', gap: 10 },
   texts: { flex: 1 },
   observed: { marginTop: -8, marginBottom: -4, textAlign: 'right' },

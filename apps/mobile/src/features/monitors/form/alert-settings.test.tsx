@@ -99,6 +99,8 @@ describe('Depends on', () => {
   it('names the members to which a group’s dependency cannot apply', async () => {
     await renderApp(services, '/groups');
 
+    await pressButton(/Depends on Router/);
+
     expect(await screen.findByText(/depends on Router\. Not for the relay’s monitors: Backup/)).toBeVisible();
   });
 });

@@ -1,98 +1,57 @@
 import type { Group } from '@uptime/core/monitors/group';
 import { formatCount } from '@uptime/core/text';
-import ArrowDown from 'lucide-react-native/icons/arrow-down';
-import ArrowUp from 'lucide-react-native/icons/arrow-up';
-import CornerDownRight from 'lucide-react-native/icons/corner-down-right';
-import Pencil from 'lucide-react-native/icons/pencil';
-import Trash from 'lucide-react-native/icons/trash';
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
 
-import { ConfirmSheet } from '../../../components/confirm-sheet';
-import { IconButton } from '../../../components/icon-button';
-import { ListRow } from '../../../components/list-row';
-import { MenuSheet } from '../../../components/menu-sheet';
-import { Sheet } from '../../../components/sheet';
-import { deleteGroup, renameGroup } from '../../../engine/edits/edit-groups';
-import { useAction } from '../../../hooks/use-action';
-import { useServices } from '../../../services/services-context';
-import { GroupDependencySheet } from './group-dependency';
-import { GroupNameForm } from './group-name-form';
+import { AppText } from '../../../components/app-text';
+import type { MenuItem } from '../../../components/menu-sheet';
+import { Touchable } from '../../../components/touchable';
+import { MAX_FONT_SCALE, TEXT_VARIANTS } from '../../../theme/typography';
+
+const VERTICAL_PADDING = 12;
+
+/** Every row has one line of title and one of subtitle. */
+export function getGroupRowHeight(fontScale: number): number {
+  const textHeight = TEXT_VARIANTS.row.lineHeight + TEXT_VARIANTS.caption.lineHeight;
+  return Math.ceil(textHeight * Math.min(fontScale, MAX_FONT_SCALE)) + 2 * VERTICAL_PADDING;
+}
 
 interface GroupRowProps {
   group: Group;
   monitorCount: number;
-  dependencyText: string | null;
-  isFirst: boolean;
-  isLast: boolean;
-  onMove: (offset: -1 | 1) => void;
+  dependencyName: string | undefined;
+  /** Offered to a screen reader as the row's actions, in place of the drag. */
+  orderItems: readonly MenuItem[];
+  onPress: () => void;
 }
 
 export function GroupRow({
   group,
   monitorCount,
-  dependencyText,
-  isFirst,
-  isLast,
-  onMove,
+  dependencyName,
+  orderItems,
+  onPress,
 }: GroupRowProps): ReactNode {
-  const services = useServices();
-  const [openSheet, setOpenSheet] = useState<'menu' | 'dependency' | 'rename' | 'delete' | null>(null);
-  const closeSheet = (): void => setOpenSheet(null);
-  const deleteAction = useAction(() => deleteGroup(services, group.id));
-  const countText = formatCount(monitorCount, 'monitor');
-  const summary = group.isIntegration ? `${countText} · Connected service` : countText;
-
+  const details = [formatCount(monitorCount, 'monitor')];
+  if (dependencyName !== undefined) details.push(`Depends on ${dependencyName}`);
+  if (group.isIntegration) details.push('Connected service');
   return (
-    <>
-      <ListRow
-        title={group.name}
-        subtitle={dependencyText === null ? summary : `${summary}\n${dependencyText}`}
-        trailing={null}
-        onPress={() => setOpenSheet(group.isIntegration ? 'dependency' : 'menu')}
-        control={
-          <>
-            <IconButton
-              icon={ArrowUp}
-              label={`Move ${group.name} up`}
-              isDisabled={isFirst}
-              onPress={() => onMove(-1)}
-            />
-            <IconButton
-              icon={ArrowDown}
-              label={`Move ${group.name} down`}
-              isDisabled={isLast}
-              onPress={() => onMove(1)}
-            />
-          </>
-        }
-      />
-      <MenuSheet
-        title={group.name}
-        isVisible={openSheet === 'menu'}
-        onClose={closeSheet}
-        items={[
-          { label: 'Rename', icon: Pencil, onPress: () => setOpenSheet('rename') },
-          { label: 'Depends on', icon: CornerDownRight, onPress: () => setOpenSheet('dependency') },
-          { label: 'Delete', icon: Trash, isDestructive: true, onPress: () => setOpenSheet('delete') },
-        ]}
-      />
-      <GroupDependencySheet group={group} isVisible={openSheet === 'dependency'} onClose={closeSheet} />
-      <Sheet title="Rename group" isVisible={openSheet === 'rename'} onClose={closeSheet}>
-        <GroupNameForm
-          initialName={group.name}
-          submitLabel="Save"
-          onSubmit={(name) => renameGroup(services, group.id, name).then(closeSheet)}
-        />
-      </Sheet>
-      <ConfirmSheet
-        title={`Delete “${group.name}”?`}
-        message="Its monitors and their history stay, without a group."
-        confirmLabel="Delete group"
-        isDestructive
-        isVisible={openSheet === 'delete'}
-        onClose={closeSheet}
-        onConfirm={deleteAction.run}
-      />
-    </>
+    <Touchable
+      accessibilityActions={orderItems.map(({ label }) => ({ name: label, label }))}
+      onAccessibilityAction={({ nativeEvent }) =>
+        orderItems.find(({ label }) => label === nativeEvent.actionName)?.onPress()
+      }
+      onPress={onPress}
+      style={styles.row}
+    >
+      <AppText variant="row" numberOfLines={1}>
+        {group.name}
+      </AppText>
+      <AppText variant="caption" color="onSurfaceVariant" numberOfLines={1}>
+        {details.join(' · ')}
+      </AppText>
+    </Touchable>
   );
 }
+
+const styles = StyleSheet.create({ row: { flex: 1, justifyContent: 'center', paddingLeft: 16 } });
