@@ -55,5 +55,9 @@ module.exports = {
       selector: 'CallExpression[callee.property.name="toLocaleString"][arguments.length=2]',
       message: formatterMessage,
     },
+    {
+      selector: 'CallExpression[callee.property.name="finally"] > .arguments:not(ArrowFunctionExpression)',
+      message: 'On Hermes, finally(undefined) rejects with a TypeError. Pass an arrow function.',
+    },
   ],
 };

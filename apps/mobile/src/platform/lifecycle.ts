@@ -48,7 +48,7 @@ export const backgroundTask: BackgroundTask = {
     TaskManager.defineTask(TASK_NAME, async () => {
       const controller = new AbortController();
       const unsubscribe = subscribeToExpiration(() => controller.abort());
-      await handler(controller.signal).finally(unsubscribe);
+      await handler(controller.signal).finally(() => unsubscribe());
       return ExpoBackgroundTask.BackgroundTaskResult.Success;
     });
   },

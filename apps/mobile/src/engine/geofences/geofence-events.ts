@@ -53,7 +53,7 @@ async function hasRelayMembers({ database }: Services, profileId: string): Promi
 function isAcceptedInTime({ clock }: Services, upload: Promise<boolean>): Promise<boolean> {
   return new Promise((resolve) => {
     const cancelTimer = clock.setTimer(() => resolve(false), WARNING_DELAY_MS);
-    void upload.then(resolve, () => resolve(false)).finally(cancelTimer);
+    void upload.then(resolve, () => resolve(false)).finally(() => cancelTimer());
   });
 }
 

@@ -63,6 +63,6 @@ export function pruneHistory(services: Services): Promise<void> {
   return runCoalesced(services, 'pruneHistory', () => {
     const controller = new AbortController();
     const cancelTimer = services.clock.setTimer(() => controller.abort(), MAX_DURATION_MS);
-    return deleteExpiredHistory(services, controller.signal).finally(cancelTimer);
+    return deleteExpiredHistory(services, controller.signal).finally(() => cancelTimer());
   });
 }

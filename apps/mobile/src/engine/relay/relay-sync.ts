@@ -120,7 +120,7 @@ function scheduleUnsentNotice(services: Services): (() => void) | undefined {
 export function uploadPendingChanges(services: Services): Promise<void> {
   const cancelNotice = scheduleUnsentNotice(services);
   const upload = runCoalesced(services, 'uploadPendingChanges', () => exchangeWithRelay(services, 'upload'));
-  return upload.finally(cancelNotice);
+  return upload.finally(() => cancelNotice?.());
 }
 
 /** Uploads first, so the answer covers every write before the call. True in a build without a relay. */

@@ -26,7 +26,7 @@ const ACCESS_MESSAGES: Record<Exclude<LocationAccess, 'full'>, string> = {
 function AccessBanner({ profileNames }: { profileNames: string[] }): ReactNode {
   const services = useServices();
   const { value: access, refresh } = useSystemValue(getLocationAccess);
-  const enableAction = useAction(() => enableLocationAccess(services).finally(refresh));
+  const enableAction = useAction(() => enableLocationAccess(services).finally(() => refresh()));
   // The profile form prompts for access without the app leaving the foreground.
   useFocusEffect(refresh);
 
