@@ -44,7 +44,13 @@ function restrictImports(directory, patterns) {
 }
 
 module.exports = defineConfig(
-  globalIgnores(['**/dist', '**/.expo', 'output', '{apps/mobile,dev/phone}/{ios,android}']),
+  globalIgnores([
+    '**/dist',
+    '**/.expo',
+    'output',
+    '**/*.baseline.ts',
+    '{apps/mobile,dev/phone}/{ios,android}',
+  ]),
   javascript.configs.recommended,
   { files: ['**/*.js'], languageOptions: { sourceType: 'commonjs', globals: globals.node } },
   {
