@@ -1,3 +1,4 @@
+import { buildTagLink } from '@uptime/core/automation/nfc-tag';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { nfcTagsTable } from '@uptime/mobile/src/database/tables/nfc-tags';
 import { profilesTable } from '@uptime/mobile/src/database/tables/profiles';
@@ -9,7 +10,7 @@ import { PLAN_SETTING } from '@uptime/mobile/src/engine/context/plan';
 import { buildMonitor, START_AT } from '../builders';
 import { HOME_NETWORK } from '../fakes/network-info';
 import { buildFakeTag, type FakeTag } from '../fakes/nfc';
-import { buildNfcTag, buildProfile, buildTaggedServer } from './sample-automation';
+import { buildNfcTag, buildProfile, buildTaggedServer, SAMPLE_TAG_ID } from './sample-automation';
 import { seedHealthyMonitors } from './sample-data';
 import { SAMPLE_MONITORS } from './sample-monitors';
 import type { FakeServices, Scenario } from './scenario';
@@ -84,5 +85,8 @@ export const scenarios: Record<string, Scenario> = {
   'automation-tag-empty': buildTagScenario({}),
   'automation-tag-read-only': buildTagScenario({ isReadOnly: true }),
   'automation-tag-too-small': buildTagScenario({ capacityBytes: 16 }),
+  'automation-tag-assigned': buildTagScenario({
+    content: { type: 'uri', uri: buildTagLink(SAMPLE_TAG_ID, null) },
+  }),
   'automation-tag-foreign': buildTagScenario({ content: { type: 'other' } }),
 };

@@ -124,6 +124,60 @@ test('a foreign tag is written after a confirmation', async ({ page, app }) => {
   await expect(app.getByText('Identifies the server')).toBeVisible();
 });
 
+for (const [buttonName, expectedText] of [
+  ['Reassign', /Identifies the server$/],
+  ['Keep it', /^db-01.*Runs diagnostics$/],
+] as const) {
+  test(`“${buttonName}” decides what an assigned tag does after a write`, async ({ page, app }) => {
+    await openAutomation(page, 'automation-tag-assigned');
+    await pressButton(app, 'Write tag');
+    await pressButton(app, 'Write');
+
+    await pressButton(app, buttonName);
+
+    await expect(app.getByRole('button', { name: expectedText })).toBeVisible();
+  });
+}
+
+test('three taps on a terminal’s tag open one terminal', async ({ page, app }) => {
+  await openAutomation(page);
+  await writeTag(page, 'tag A', 'Open the terminal');
+  await expect(app.getByText('The tag is ready.')).toBeVisible();
+
+  for (let tapIndex = 0; tapIndex < 3; tapIndex += 1) {
+    await pressButton(page, 'Tap tag A');
+    await expect(page).toHaveURL(/\/server\/NAS\/terminal/);
+  }
+
+  await pressButton(app, 'Back');
+  await expect(page).toHaveURL(/\/automation/);
+});
+
+test.describe('a profile that is created', () => {
+  async function createProfile(app: Locator): Promise<void> {
+    await pressButton(app, 'New profile');
+    await app.getByPlaceholder('Away').fill('Office');
+    await pressButton(app, 'Save');
+  }
+
+  test('from the monitor form is selected', async ({ page, app }) => {
+    await page.goto('/monitor-form?id=api&scenario=automation');
+    await pressButton(app, /^Profiles/);
+
+    await createProfile(app);
+
+    await expect(app.getByRole('checkbox', { name: /^Office/ })).toBeChecked();
+  });
+
+  test('from the bulk edit is selected', async ({ page, app }) => {
+    await page.goto('/bulk-edit?ids=api,nas&scenario=automation');
+
+    await createProfile(app);
+
+    await expect(app.getByRole('switch', { name: /^Office/ })).toBeChecked();
+  });
+});
+
 test('a scan works after a cancelled one', async ({ page, app }) => {
   await openAutomation(page);
   await pressButton(app, 'Scan tag');

@@ -44,6 +44,7 @@ captureTab('automation-nfc-disabled', 'NFC is turned off', 'Scan tag');
 captureTab('automation-tag-empty', 'This tag is empty', 'Scan tag');
 captureTab('automation-tag-read-only', 'This tag is read-only', 'Write tag', 'Write');
 captureTab('automation-tag-too-small', 'This tag is too small', 'Write tag', 'Write');
+captureTab('automation-tag-assigned', 'Reassign this tag?', 'Write tag', 'Write');
 captureTab('automation-tag-foreign', 'This tag holds something else', 'Write tag', 'Write');
 
 captureSample('automation-tag-waiting', '/automation', 'Hold your phone near the tag', 'Scan tag');
@@ -56,6 +57,16 @@ captureSample('automation-profile-monitors', '/profile-form?id=away', 'Nightly b
 captureSample('automation-profile-chip', '/', 'Manage profiles', 'Active profiles: Away');
 captureSample('automation-profile-picker', '/monitor-form?id=api', 'New profile', /^Profiles/);
 
+captureScreenState('automation-profile-created', {
+  scenario: 'automation',
+  path: '/monitor-form?id=api',
+  async prepare(app) {
+    await pressButtons(/^Profiles/, 'New profile')(app);
+    await app.getByPlaceholder('Away').fill('Office');
+    await pressButtons('Save')(app);
+  },
+  expectedText: 'Office',
+});
 captureScreenState('automation-profile-many-monitors', {
   scenario: 'automation-many-monitors',
   path: '/profile-form?id=away',

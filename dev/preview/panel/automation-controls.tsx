@@ -1,8 +1,7 @@
-import { rewriteTagLink } from '@uptime/core/automation/nfc-tag';
 import type { Coordinates } from '@uptime/core/automation/profile-geofence';
+import { redirectSystemPath } from '@uptime/mobile/src/features/shell/incoming-links';
 import type { LocationAccess } from '@uptime/mobile/src/services/location';
 import type { NfcAvailability } from '@uptime/mobile/src/services/nfc';
-import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import type { DeviceFakes } from '../../fakes/device-fakes';
@@ -67,8 +66,7 @@ export function AutomationControls({
   function tapTag(tag: FakeTag): void {
     const wasSessionWaiting = nfc.tapTag(tag);
     if (wasSessionWaiting || tag.content.type !== 'uri') return;
-    const path = rewriteTagLink(tag.content.uri);
-    if (path.startsWith('/tag/')) router.navigate(path);
+    redirectSystemPath({ path: tag.content.uri, initial: false });
   }
 
   return (

@@ -1,5 +1,1 @@
-import { rewriteTagLink } from '@uptime/core/automation/nfc-tag';
-
-export function redirectSystemPath({ path }: { path: string }): string {
-  return rewriteTagLink(path);
-}
+export { redirectSystemPath } from '../features/shell/incoming-links';

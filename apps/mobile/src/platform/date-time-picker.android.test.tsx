@@ -23,7 +23,7 @@ function buildPicker(): ReactElement {
         isUtc
         value={START_AT}
         accessibilityLabel="Start time"
-        renderButton={(openDialog) => <Button title="Open" onPress={openDialog} />}
+        renderButton={(openDialog) => <Button title="OPEN" onPress={openDialog} />}
         onChange={(timestamp) => onChange(timestamp)}
       />
     </ServicesContext>
@@ -38,7 +38,7 @@ beforeEach(() => {
 });
 
 it('opens a 24-hour dialog once, however often it renders', async () => {
-  await pressButton('Open');
+  await pressButton('OPEN');
 
   screen.rerender(buildPicker());
 
@@ -53,13 +53,13 @@ it.each([
 ])('after the result %j calls onChange with %j', async (result, expectedCalls) => {
   nativePicker.open.mockResolvedValue(result);
 
-  await pressButton('Open');
+  await pressButton('OPEN');
 
   expect(onChange.mock.calls).toEqual(expectedCalls);
 });
 
 it('dismisses its open dialog when it unmounts', async () => {
-  await pressButton('Open');
+  await pressButton('OPEN');
 
   screen.unmount();
 
@@ -70,7 +70,7 @@ it('reports a dialog that cannot open', async () => {
   const error = new Error('Not attached to an Activity');
   nativePicker.open.mockRejectedValue(error);
 
-  await pressButton('Open');
+  await pressButton('OPEN');
 
   expect(services.crashReporter.reportedErrors.splice(0)).toEqual([error]);
 });

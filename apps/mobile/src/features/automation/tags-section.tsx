@@ -1,5 +1,4 @@
 import type { Server } from '@uptime/core/servers/server';
-import { router } from 'expo-router';
 import Nfc from 'lucide-react-native/icons/nfc';
 import Pencil from 'lucide-react-native/icons/pencil';
 import { type ReactNode, useState } from 'react';
@@ -16,8 +15,9 @@ import { queryNfcTags } from '../../database/tables/nfc-tags';
 import { queryServers } from '../../database/tables/servers';
 import { openPaywall } from '../../hooks/navigation';
 import { useLiveQuery } from '../../hooks/use-live-query';
+import { useOpenLink } from '../../hooks/use-open-link';
 import { useServices } from '../../services/services-context';
-import { scanTag } from './actions/tags';
+import { resolveTagPath, scanTag } from './actions/tags';
 import { TagRow } from './tags/tag-row';
 import { SESSION_TEXTS, TagSessionState } from './tags/tag-session-state';
 import { useNfcAccess, useTagSession } from './tags/use-tag-session';
@@ -26,8 +26,9 @@ import { WriteTagSheet } from './tags/write-tag-sheet';
 function TagButtons({ servers, isLocked }: { servers: readonly Server[]; isLocked: boolean }): ReactNode {
   const services = useServices();
   const [isWriteSheetOpen, setIsWriteSheetOpen] = useState(false);
+  const openLink = useOpenLink();
   const scanSession = useTagSession(async (signal) =>
-    router.navigate(`/tag/${await scanTag(services, signal)}`),
+    openLink(await resolveTagPath(services, await scanTag(services, signal))),
   );
 
   function startScan(): void {

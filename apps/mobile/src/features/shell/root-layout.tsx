@@ -1,6 +1,5 @@
-import type { AlertData } from '@uptime/core/alerting/alert';
 import { useFonts } from 'expo-font';
-import { router, Stack, useIsFocused } from 'expo-router';
+import { Stack, useIsFocused } from 'expo-router';
 import * as SplashScreen from 'expo-splash-screen';
 import * as SystemUI from 'expo-system-ui';
 import { type ReactNode, useEffect } from 'react';
@@ -22,6 +21,7 @@ import { cleanUpInterruptedRestore } from '../backup/actions/restore-data';
 import { APP_LOCK_SETTING } from '../settings/actions/app-lock';
 import { type Appearance, APPEARANCE_SETTING } from '../settings/actions/appearance';
 import { AppLock } from './app-lock';
+import { useIncomingLinks } from './incoming-links';
 import { startScriptUpdater } from '../servers/actions/script-updater';
 
 /** Applies the appearance to what the OS draws: the keyboard, system sheets, the map and the window. */
@@ -37,20 +37,6 @@ export function useNativeAppearance(appearance: Appearance | undefined, isDark: 
   }, [isDark]);
 }
 
-function getAlertPath({ incidentId, monitorId, integrationId }: AlertData): string | null {
-  if (incidentId !== undefined) return `/incident/${encodeURIComponent(incidentId)}`;
-  if (monitorId !== undefined) return `/monitor/${encodeURIComponent(monitorId)}`;
-  if (integrationId !== undefined) return `/integration/${encodeURIComponent(integrationId)}`;
-  return null;
-}
-
-function openAlert(data: AlertData): void {
-  const path = getAlertPath(data);
-  // Above a stack screen, `navigate('/')` would push a second tab navigator, which has no Back button.
-  if (path === null && router.canDismiss()) router.dismissTo('/');
-  else router.navigate(path ?? '/');
-}
-
 /** Each screen has its own guard, because a native modal covers the root view. */
 function GuardedScreen({ children }: { children: ReactNode }): ReactNode {
   return (
@@ -62,9 +48,7 @@ function GuardedScreen({ children }: { children: ReactNode }): ReactNode {
 }
 
 export function RootStack(): ReactNode {
-  const { notifications } = useServices();
-
-  useEffect(() => notifications.subscribeToTaps(openAlert), [notifications]);
+  useIncomingLinks();
 
   return (
     <Stack

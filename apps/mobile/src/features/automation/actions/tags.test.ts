@@ -42,13 +42,28 @@ describe('writeTag', () => {
     ]);
   });
 
-  it('replaces the assignment of a tag that it wrote before', async () => {
-    await insertRows(services, nfcTagsTable, [buildNfcTag()]);
-    services.nfc.tagInRange = buildFakeTag({ content: OWN_CONTENT });
+  describe('on a tag that is assigned', () => {
+    beforeEach(async () => {
+      await insertRows(services, nfcTagsTable, [buildNfcTag()]);
+      services.nfc.tagInRange = buildFakeTag({ content: OWN_CONTENT });
+    });
 
-    await writeTag(services, ASSIGNMENT, { signal });
+    it('keeps its assignment', async () => {
+      await writeTag(services, ASSIGNMENT, { signal, shouldOverwrite: true });
 
-    expect(await queryNfcTags(services.database).fetch()).toEqual([buildNfcTag({ action: 'terminal' })]);
+      expect(await queryNfcTags(services.database).fetch()).toEqual([buildNfcTag()]);
+    });
+
+    it('returns its assignment', async () => {
+      expect(await writeTag(services, ASSIGNMENT, { signal })).toMatchObject({
+        serverName: 'db-01',
+        action: 'diagnose',
+      });
+    });
+
+    it('returns null when the assignment is the same', async () => {
+      expect(await writeTag(services, { serverId: 'db-01', action: 'diagnose' }, { signal })).toBeNull();
+    });
   });
 
   describe.each<[TagFailure, Partial<FakeTag>]>([
@@ -72,9 +87,11 @@ describe('writeTag', () => {
   it('replaces foreign content with shouldOverwrite', async () => {
     services.nfc.tagInRange = buildFakeTag({ content: FOREIGN_CONTENT });
 
-    const tagId = await writeTag(services, ASSIGNMENT, { signal, shouldOverwrite: true });
+    await writeTag(services, ASSIGNMENT, { signal, shouldOverwrite: true });
 
-    expect(await scanTag(services, signal)).toBe(tagId);
+    expect(await queryNfcTags(services.database).fetch()).toMatchObject([
+      { id: await scanTag(services, signal) },
+    ]);
   });
 });
 

@@ -5,7 +5,7 @@ import {
   parseTagLink,
   type TagAction,
 } from '@uptime/core/automation/nfc-tag';
-import { assertPaidFeature } from '@uptime/core/entitlements';
+import { assertPaidFeature, hasPaidFeatures } from '@uptime/core/entitlements';
 import { UserFacingError } from '@uptime/core/user-error';
 
 import { nfcTagsTable, queryNfcTag } from '../../../database/tables/nfc-tags';
@@ -16,6 +16,10 @@ import { getPlan } from '../../../engine/context/plan';
 import { createToken } from '../../../engine/runtime/random-ids';
 import { type ConnectedTag, type NfcAvailability, type TagContent, TagError } from '../../../services/nfc';
 import type { Services } from '../../../services/services';
+
+export interface AssignedTag extends NfcTag {
+  serverName: string;
+}
 
 export function getNfcAvailability({ nfc }: Services): Promise<NfcAvailability> {
   return nfc.getAvailability();
@@ -43,6 +47,30 @@ export function scanTag(services: Services, signal: AbortSignal): Promise<string
     if (tagId === null) throw new TagError(content.type === 'empty' ? 'emptyTag' : 'foreignContent');
     return tagId;
   });
+}
+
+const SERVER_SUBPATHS: Record<TagAction, string> = {
+  identify: '',
+  diagnose: '/diagnostics',
+  terminal: '/terminal',
+};
+
+/** The terminal route authenticates the device owner itself. */
+export function getTagTargetPath({ serverId, action }: NfcTag): string {
+  return `/server/${encodeURIComponent(serverId)}${SERVER_SUBPATHS[action]}`;
+}
+
+/** Returns null for a tag that is unknown to this phone, or whose server has been deleted. */
+async function fetchAssignedTag({ database }: Services, tagId: string): Promise<AssignedTag | null> {
+  const tag = await queryNfcTag(database, tagId).fetch();
+  const server = tag && (await queryServer(database, tag.serverId).fetch());
+  return tag && server && { ...tag, serverName: server.name };
+}
+
+/** Returns the path of the tag's action, or of the screen that says why it has none. */
+export async function resolveTagPath(services: Services, tagId: string): Promise<string> {
+  const tag = await fetchAssignedTag(services, tagId);
+  return tag !== null && hasPaidFeatures(await getPlan(services)) ? getTagTargetPath(tag) : `/tag/${tagId}`;
 }
 
 interface WriteOptions {
@@ -77,12 +105,15 @@ export function deleteTag(services: Services, tagId: string): Promise<void> {
   return commitChanges(services, () => [deleteRow(nfcTagsTable, tagId)]);
 }
 
-/** A tag that already has an id keeps it, so that it still works on other phones. Returns the id. */
+/**
+ * A tag that already has an id keeps it, so that it still works on other phones. If it has a different assignment,
+ * that stays and is returned, for the user to confirm `assignTag`. Otherwise the result is null.
+ */
 export async function writeTag(
   services: Services,
   assignment: TagAssignment,
   { signal, shouldOverwrite = false }: WriteOptions,
-): Promise<string> {
+): Promise<AssignedTag | null> {
   const writtenId = await runTagSession(services, signal, async (tag) => {
     const existingId = findTagId(services, tag.content);
     const hasForeignContent = existingId === null && tag.content.type !== 'empty';
@@ -91,6 +122,13 @@ export async function writeTag(
     await tag.writeUri(buildTagLink(tagId, services.config.relayUrl));
     return tagId;
   });
+  const storedTag = await fetchAssignedTag(services, writtenId);
+  if (
+    storedTag !== null &&
+    (storedTag.serverId !== assignment.serverId || storedTag.action !== assignment.action)
+  ) {
+    return storedTag;
+  }
   await assignTag(services, writtenId, assignment);
-  return writtenId;
+  return null;
 }

@@ -1,5 +1,5 @@
 import type { Monitor } from '@uptime/core/monitors/monitor';
-import { matchesSearch } from '@uptime/core/text';
+import { formatNameList, matchesSearch } from '@uptime/core/text';
 import { type ReactElement, type ReactNode, useState } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
@@ -80,11 +80,18 @@ function MonitorChecklist({ monitors, selectedIds, onChange }: MonitorChecklistP
 
 export function MonitorsRow({ monitors, monitorIds, onChange }: MonitorsRowProps): ReactNode {
   const [isOpen, setIsOpen] = useState(false);
+  const selectedIds = new Set(monitorIds);
+  const selectedNames = monitors.filter(({ id }) => selectedIds.has(id)).map(({ name }) => name);
 
   return (
     <>
       <ListRow
         title="Monitors"
+        subtitle={
+          selectedNames.length === 0
+            ? 'Choose what alerts you while this profile is on'
+            : formatNameList(selectedNames)
+        }
         value={monitorIds.length === 0 ? 'None' : `${monitorIds.length} of ${monitors.length}`}
         onPress={() => setIsOpen(true)}
       />

@@ -19,7 +19,6 @@ import { FormTextField } from '../../../components/form-text-field';
 import { HeaderButton } from '../../../components/header-button';
 import { MissingItemScreen } from '../../../components/missing-item-screen';
 import { ScreenScroll } from '../../../components/screen-scroll';
-import { Section } from '../../../components/section';
 import { StackScreen } from '../../../components/stack-screen';
 import { queryVisibleMonitors } from '../../../database/tables/monitors';
 import { queryProfiles } from '../../../database/tables/profiles';
@@ -147,18 +146,14 @@ export function ProfileForm({ profile, monitors }: ProfileFormProps): ReactNode 
               autoFocus={profile === null}
               returnKeyType="done"
             />
+            <MonitorsRow
+              monitors={monitors}
+              monitorIds={members.map(({ id }) => id)}
+              onChange={(monitorIds) => setMemberChanges(diffIds(storedMemberIds, monitorIds))}
+            />
           </RowCard>
           <GeofenceSection />
-          <Section title="Alerts">
-            <RowCard>
-              <MonitorsRow
-                monitors={monitors}
-                monitorIds={members.map(({ id }) => id)}
-                onChange={(monitorIds) => setMemberChanges(diffIds(storedMemberIds, monitorIds))}
-              />
-            </RowCard>
-            <LanOnlyNotice members={members} />
-          </Section>
+          <LanOnlyNotice members={members} />
           {profile !== null && (
             <RowCard>
               <DeleteRow title="Delete profile" onPress={() => setIsDeleteSheetOpen(true)} />

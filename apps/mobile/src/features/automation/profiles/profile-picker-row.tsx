@@ -1,6 +1,4 @@
 import { formatNameList } from '@uptime/core/text';
-import { router } from 'expo-router';
-import Plus from 'lucide-react-native/icons/plus';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
@@ -12,6 +10,8 @@ import { ListRow } from '../../../components/list-row';
 import { CheckboxRow } from '../../../components/option-row';
 import { Sheet } from '../../../components/sheet';
 import { toggleItem } from '../../../components/toggle-item';
+import { useCreatedId } from '../../../hooks/use-created-id';
+import { NewProfileRow } from './new-profile-row';
 import { describeProfileRule, getProfileIcon } from './profile-appearance';
 import { useProfiles } from './use-profiles';
 
@@ -25,6 +25,10 @@ export function ProfilePickerRow({ profileIds, onChange }: ProfilePickerRowProps
   const profiles = useProfiles() ?? [];
   const selectedProfiles = profiles.filter(({ id }) => profileIds.includes(id));
   const isSilent = selectedProfiles.length > 0 && selectedProfiles.every(({ isActive }) => !isActive);
+  const expectNewProfile = useCreatedId(
+    profiles.map(({ id }) => id),
+    (createdId) => onChange([...new Set([...profileIds, createdId])]),
+  );
 
   return (
     <>
@@ -61,13 +65,7 @@ export function ProfilePickerRow({ profileIds, onChange }: ProfilePickerRowProps
               onPress={() => onChange(toggleItem(profileIds, profile.id))}
             />
           ))}
-          <ListRow
-            title="New profile"
-            titleColor="primary"
-            leading={<IconBadge icon={Plus} tone="accent" />}
-            trailing={null}
-            onPress={() => router.navigate('/profile-form')}
-          />
+          <NewProfileRow onOpen={expectNewProfile} />
         </RowCard>
       </Sheet>
     </>

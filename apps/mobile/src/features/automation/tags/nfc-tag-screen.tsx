@@ -1,10 +1,10 @@
 import { isValidTagId } from '@uptime/core/automation/nfc-tag';
 import { hasPaidFeatures } from '@uptime/core/entitlements';
 import type { Server } from '@uptime/core/servers/server';
-import { Redirect, useLocalSearchParams } from 'expo-router';
+import { useFocusEffect, useLocalSearchParams } from 'expo-router';
 import Lock from 'lucide-react-native/icons/lock';
 import Nfc from 'lucide-react-native/icons/nfc';
-import type { ReactNode } from 'react';
+import { type ReactNode, useCallback } from 'react';
 
 import { Banner } from '../../../components/banner';
 import { Button } from '../../../components/button';
@@ -18,9 +18,9 @@ import { PLAN_SETTING } from '../../../engine/context/plan';
 import { openPaywall, openServerForm } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
 import { useLiveQuery, useSetting } from '../../../hooks/use-live-query';
+import { useOpenLink } from '../../../hooks/use-open-link';
 import { useServices } from '../../../services/services-context';
-import { assignTag, type TagAssignment } from '../actions/tags';
-import { getTagTargetPath } from './tag-actions';
+import { assignTag, getTagTargetPath, type TagAssignment } from '../actions/tags';
 import { TagAssignmentForm } from './tag-assignment-form';
 
 const UNKNOWN_TAG_TITLE = 'This tag isn’t assigned yet';
@@ -65,7 +65,14 @@ function UnknownTag({ tagId, servers }: { tagId: string; servers: readonly Serve
   );
 }
 
-/** The target of a tag's link, whether the OS or a scan in the app opened it. */
+/** Unlike `Redirect`, it returns to a screen that is already open. */
+function TagRedirect({ path }: { path: string }): ReactNode {
+  const openLink = useOpenLink();
+  useFocusEffect(useCallback(() => openLink(path), [openLink, path]));
+  return null;
+}
+
+/** The target of a tag that launches the app, and of one that has no action to run. */
 export function NfcTagScreen(): ReactNode {
   const { id: tagId } = useLocalSearchParams<{ id: string }>();
   const plan = useSetting(PLAN_SETTING);
@@ -77,7 +84,7 @@ export function NfcTagScreen(): ReactNode {
     ({ id, serverId }) => id === tagId && servers.some((server) => server.id === serverId),
   );
   if (tag === undefined && !isValidTagId(tagId)) return <MissingItemScreen itemName="Tag" />;
-  if (tag !== undefined && hasPaidFeatures(plan)) return <Redirect href={getTagTargetPath(tag)} />;
+  if (tag !== undefined && hasPaidFeatures(plan)) return <TagRedirect path={getTagTargetPath(tag)} />;
   return (
     <StackScreen title="NFC tag">
       <ScreenScroll>

@@ -1,4 +1,4 @@
-import { type NfcTag, nfcTagSchema, type TagAction } from '@uptime/core/automation/nfc-tag';
+import { nfcTagSchema, type TagAction } from '@uptime/core/automation/nfc-tag';
 import type { LucideIcon } from 'lucide-react-native';
 import Activity from 'lucide-react-native/icons/activity';
 import ScanSearch from 'lucide-react-native/icons/scan-search';
@@ -14,7 +14,6 @@ interface TagActionDefinition {
   label: string;
   description: string;
   icon: LucideIcon;
-  serverSubpath: string;
 }
 
 export const TAG_ACTIONS: Record<TagAction, TagActionDefinition> = {
@@ -22,26 +21,18 @@ export const TAG_ACTIONS: Record<TagAction, TagActionDefinition> = {
     label: 'Identify the server',
     description: 'Identifies the server',
     icon: ScanSearch,
-    serverSubpath: '',
   },
   diagnose: {
     label: 'Run diagnostics',
     description: 'Runs diagnostics',
     icon: Activity,
-    serverSubpath: '/diagnostics',
   },
   terminal: {
     label: 'Open the terminal',
     description: 'Opens the terminal',
     icon: SquareTerminal,
-    serverSubpath: '/terminal',
   },
 };
-
-/** The terminal route authenticates the device owner itself. */
-export function getTagTargetPath({ serverId, action }: NfcTag): string {
-  return `/server/${encodeURIComponent(serverId)}${TAG_ACTIONS[action].serverSubpath}`;
-}
 
 interface TagActionPickerProps {
   value: TagAction;

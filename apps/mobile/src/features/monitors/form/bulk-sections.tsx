@@ -13,7 +13,9 @@ import { SelectRow } from '../../../components/select-row';
 import { SwitchRow } from '../../../components/switch-row';
 import { queryProfiles } from '../../../database/tables/profiles';
 import { queryServers } from '../../../database/tables/servers';
+import { useCreatedId } from '../../../hooks/use-created-id';
 import { useLiveQuery } from '../../../hooks/use-live-query';
+import { NewProfileRow } from '../../automation/profiles/new-profile-row';
 import { type BulkFields, getSharedValue, hasCheckInterval } from '../actions/bulk-edit';
 import { INTERVAL_ROW_PROPS } from './interval-row';
 import { PresetRow } from './preset-row';
@@ -123,7 +125,6 @@ interface BulkProfilesSectionProps {
 
 export function BulkProfilesSection({ monitors, changes, onChange }: BulkProfilesSectionProps): ReactNode {
   const profiles = useLiveQuery(queryProfiles) ?? [];
-  if (profiles.length === 0) return null;
   const editedIdLists = monitors.map(({ profileIds }) => applyIdChanges(profileIds, changes));
 
   function setProfileChosen(profileId: string, isChosen: boolean): void {
@@ -133,6 +134,11 @@ export function BulkProfilesSection({ monitors, changes, onChange }: BulkProfile
     else removedIds.push(profileId);
     onChange({ addedIds, removedIds });
   }
+
+  const expectNewProfile = useCreatedId(
+    profiles.map(({ id }) => id),
+    (createdId) => setProfileChosen(createdId, true),
+  );
 
   return (
     <Section
@@ -149,6 +155,7 @@ export function BulkProfilesSection({ monitors, changes, onChange }: BulkProfile
             onChange={(isChosen) => setProfileChosen(id, isChosen)}
           />
         ))}
+        <NewProfileRow onOpen={expectNewProfile} />
       </RowCard>
     </Section>
   );

@@ -15,6 +15,7 @@ import type { ConfirmRelayUse } from '../../../components/monitors/use-relay-con
 import { Section } from '../../../components/section';
 import { queryServers } from '../../../database/tables/servers';
 import { RELAY_CAPABILITIES_SETTING } from '../../../engine/context/relay-status';
+import { useCreatedId } from '../../../hooks/use-created-id';
 import { useLiveQuery, useSetting } from '../../../hooks/use-live-query';
 import { useServices } from '../../../services/services-context';
 import { getConfigHost, isReadingType } from '../actions/form-values';
@@ -25,7 +26,7 @@ import { listUnsupportedOptions } from '@uptime/host/reports/script-checks';
 import Info from 'lucide-react-native/icons/info';
 
 /** Leads to the setup of a server that can check, on top of the form, which keeps its input. */
-function ServerOfferRow(): ReactNode {
+function ServerOfferRow({ onOpen }: { onOpen: () => void }): ReactNode {
   const server = useLiveQuery(queryServers)?.find(({ isLocked }) => !isLocked);
   if (!useSetting(RELAY_CAPABILITIES_SETTING)?.serverReports) return null;
   return (
@@ -33,9 +34,10 @@ function ServerOfferRow(): ReactNode {
       title={server ? `Watch ${server.name}` : 'Add a server'}
       subtitle="A server checks around the clock, in your network"
       leading={<IconBadge icon={Server} />}
-      onPress={() =>
-        router.navigate(server ? { pathname: '/watch-server', params: { id: server.id } } : '/server-form')
-      }
+      onPress={() => {
+        onOpen();
+        router.navigate(server ? { pathname: '/watch-server', params: { id: server.id } } : '/server-form');
+      }}
     />
   );
 }
@@ -81,6 +83,14 @@ export function LocationSection({ confirmRelayUse }: { confirmRelayUse: ConfirmR
     rememberedField.onChange(false);
   }
 
+  const expectWatchedServer = useCreatedId(
+    options.flatMap(({ location }) => (location.kind === 'server' ? location.serverId : [])),
+    (serverId) => {
+      const location = { kind: 'server', serverId } as const;
+      if (findProblem(location) === null) selectLocation(location);
+    },
+  );
+
   function handlePress(location: CheckLocation): void {
     if (location.kind === 'relay') confirmRelayUse([], () => selectLocation(location));
     else selectLocation(location);
@@ -100,7 +110,9 @@ export function LocationSection({ confirmRelayUse }: { confirmRelayUse: ConfirmR
             {option.location.kind === 'phone' && isPhoneSelected && <PhoneNetworksRow />}
           </Fragment>
         ))}
-        {needsServer && !options.some(({ location }) => location.kind === 'server') && <ServerOfferRow />}
+        {needsServer && !options.some(({ location }) => location.kind === 'server') && (
+          <ServerOfferRow onOpen={expectWatchedServer} />
+        )}
       </RowCard>
       {selectedProblem !== null && (
         <Banner
