@@ -133,7 +133,7 @@ export function SelectionBar({ monitors, onComplete }: SelectionBarProps): React
         isVisible={visibleSheet === 'mute'}
         onClose={closeSheet}
         onSelect={(mutedUntil) =>
-          runBulkAction(mutedUntil > services.clock.now() ? 'Muted' : 'Unmuted', () =>
+          runBulkAction(mutedUntil > services.clock.now() ? 'muted' : 'unmuted', () =>
             muteMonitors(services, monitorIds, mutedUntil),
           )
         }
