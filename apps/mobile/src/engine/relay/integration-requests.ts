@@ -104,18 +104,25 @@ async function loadAlertSettings(
   };
 }
 
+/** Returns the part of the upload that needs no keychain. */
+export async function loadRelaySettings(
+  services: Services,
+  integration: Integration,
+): Promise<PutIntegrationRequest> {
+  const { provider, name } = integration;
+  return { provider, name, ...(await loadAlertSettings(services, integration)) };
+}
+
 async function buildRelayConfig(
   services: Services,
   integration: Integration,
 ): Promise<PutIntegrationRequest> {
-  const { id, provider, name, hasWebhook } = integration;
+  const { id, hasWebhook } = integration;
   const webhookToken = hasWebhook ? await readSecret(services, 'webhookToken', id) : null;
   return {
-    provider,
-    name,
-    webhookToken: webhookToken ?? undefined,
+    ...(await loadRelaySettings(services, integration)),
     ...(await loadSharedConnection(services, integration)),
-    ...(await loadAlertSettings(services, integration)),
+    webhookToken: webhookToken ?? undefined,
   };
 }
 
@@ -136,12 +143,12 @@ export function loadRelayConfig(
 export async function buildIntegrationItem(
   services: Services,
   integrationId: string,
-  { baseUrl, apiKey, username, webhookToken, ...settings }: PutIntegrationRequest,
+  { baseUrl, apiKey, username, pinnedFingerprint, webhookToken, ...settings }: PutIntegrationRequest,
 ): Promise<RelayItem> {
   return {
     id: integrationId,
     name: settings.name,
-    keyFingerprint: await computeFingerprint(services, [baseUrl, apiKey, username]),
+    keyFingerprint: await computeFingerprint(services, [baseUrl, apiKey, username, pinnedFingerprint]),
     urlFingerprint: await computeFingerprint(services, [webhookToken]),
     settingsFingerprint: JSON.stringify(settings),
   };

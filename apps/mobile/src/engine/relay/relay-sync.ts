@@ -11,12 +11,13 @@ import { sendPendingTransfer } from './device-transfer';
 import { downloadCapabilities } from './download-capabilities';
 import { downloadFinalHistory } from './download-check-history';
 import { downloadRelayState } from './download-relay-state';
+import { runIndependentSteps } from './independent-steps';
 import { RelayError, sendRelayCommand } from './relay-client';
 import { runRelaySession } from './relay-session';
 import { RELAY_STATUS_SETTING, type RelayStatus } from '../context/relay-status';
 import { getRetryBackoff } from './retry-backoff';
 import { downloadContactActivity, uploadContacts } from './sync-contacts';
-import { storeUnsentChanges } from './unsent-changes';
+import { listIntegrationChanges, storeUnsentChanges } from './unsent-changes';
 import { uploadIntegrations } from './upload-integrations';
 import { uploadMonitors } from './upload-monitors';
 import { hasRejectedUpload } from './upload-records';
@@ -26,13 +27,16 @@ const UNSENT_NOTICE_DELAY_MS = 2 * SECOND_MS;
 /** An `upload` waits for a scheduled retry and sends no request when nothing changed. A `sync` always downloads. */
 type ExchangeMode = 'upload' | 'sync';
 
-/** Returns true when the uploads can have changed a status or an incident. */
-async function uploadConfiguration(services: Services): Promise<boolean> {
-  await downloadFinalHistory(services);
-  const haveMonitorsChanged = await uploadMonitors(services);
-  const hasHandover = await uploadIntegrations(services);
-  await uploadContacts(services);
-  return haveMonitorsChanged || hasHandover;
+/** Calls `onChange` when an upload can have changed a status or an incident. */
+function uploadConfiguration(services: Services, onChange: () => void): Promise<void> {
+  return runIndependentSteps([
+    async () => {
+      await downloadFinalHistory(services);
+      if (await uploadMonitors(services)) onChange();
+    },
+    () => uploadIntegrations(services, onChange),
+    () => uploadContacts(services),
+  ]);
 }
 
 async function uploadAcknowledgements(services: Services): Promise<void> {
@@ -48,18 +52,32 @@ async function uploadAcknowledgements(services: Services): Promise<void> {
   }
 }
 
+async function downloadState(services: Services): Promise<void> {
+  await downloadRelayState(services);
+  if (await applyPendingMutes(services)) await uploadConfiguration(services, () => undefined);
+  await downloadContactActivity(services);
+}
+
+function exchangeState(services: Services, isDownloadRequired: boolean): Promise<void> {
+  let isDownloadDue = isDownloadRequired;
+  return runIndependentSteps([
+    () => uploadAcknowledgements(services),
+    async () => {
+      await downloadCapabilities(services);
+      await uploadConfiguration(services, () => (isDownloadDue = true));
+    },
+    async () => {
+      if (isDownloadDue) await downloadState(services);
+    },
+  ]);
+}
+
 async function sendRequests(services: Services, isDownloadRequired: boolean): Promise<RelayStatus> {
   try {
     await runRelaySession(services, async () => {
       // Until the transfer, the previous phone owns the tokens and incidents that the uploads name.
       if ((await sendPendingTransfer(services)) === 'pending') throw new RelayError('unreachable');
-      await uploadAcknowledgements(services);
-      await downloadCapabilities(services);
-      const hasChanges = await uploadConfiguration(services);
-      if (!isDownloadRequired && !hasChanges) return;
-      await downloadRelayState(services);
-      if (await applyPendingMutes(services)) await uploadConfiguration(services);
-      await downloadContactActivity(services);
+      await exchangeState(services, isDownloadRequired);
     });
     return hasRejectedUpload(services) ? 'rejected' : 'connected';
   } catch (error) {
@@ -127,5 +145,7 @@ export function uploadPendingChanges(services: Services): Promise<void> {
 export async function isDesiredStateAccepted(services: Services): Promise<boolean> {
   if (services.config.relayUrl === null) return true;
   await uploadPendingChanges(services);
-  return (await querySetting(services.database, RELAY_STATUS_SETTING).fetch()) === 'connected';
+  if ((await querySetting(services.database, RELAY_STATUS_SETTING).fetch()) !== 'connected') return false;
+  // An integration with an unreadable key is skipped by an exchange that otherwise succeeds.
+  return (await listIntegrationChanges(services)).length === 0;
 }

@@ -1,12 +1,15 @@
+import type { Integration } from '@uptime/core/monitors/integration';
+
 import { queryIncidentsById } from '../../database/tables/incidents';
 import { queryIntegrations } from '../../database/tables/integrations';
 import { putSetting, querySetting } from '../../database/tables/settings';
 import { applyChanges } from '../../database/transaction';
+import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
 import { PENDING_ACKNOWLEDGEMENTS_SETTING, PENDING_MUTES_SETTING } from '../incidents/pending-responses';
 import { runCoalesced } from '../runtime/concurrency';
 import { buildCheckItems, loadCheckCandidates } from './desired-checks';
-import { buildIntegrationItem, loadRelayConfig } from './integration-requests';
+import { buildIntegrationItem, loadRelayConfig, loadRelaySettings } from './integration-requests';
 import { RELAY_STATUS_SETTING } from '../context/relay-status';
 import {
   ACCEPTED_INTEGRATIONS_SETTING,
@@ -73,15 +76,35 @@ async function listMonitorChanges(services: Services): Promise<UnsentChange[]> {
   );
 }
 
-async function listIntegrationChanges(services: Services): Promise<UnsentChange[]> {
-  const { database } = services;
-  const namesById = new Map((await queryIntegrations(database).fetch()).map(({ id, name }) => [id, name]));
-  const desiredItems: RelayItem[] = [];
-  for (const id of namesById.keys()) {
+/** A secret that is unreadable counts as unchanged. Returns null when the relay must not have the integration. */
+async function loadDesiredItem(
+  services: Services,
+  integration: Integration,
+  acceptedItems: readonly RelayItem[],
+): Promise<RelayItem | null> {
+  const { id } = integration;
+  try {
     const config = await loadRelayConfig(services, id);
-    if (config !== null) desiredItems.push(await buildIntegrationItem(services, id, config));
+    return config && (await buildIntegrationItem(services, id, config));
+  } catch (error) {
+    if (!(error instanceof KeychainError)) throw error;
+    const { keyFingerprint = null, urlFingerprint = null } =
+      acceptedItems.find((item) => item.id === id) ?? {};
+    const item = await buildIntegrationItem(services, id, await loadRelaySettings(services, integration));
+    return { ...item, keyFingerprint, urlFingerprint };
   }
+}
+
+export async function listIntegrationChanges(services: Services): Promise<UnsentChange[]> {
+  const { database } = services;
+  const integrations = await queryIntegrations(database).fetch();
+  const namesById = new Map(integrations.map(({ id, name }) => [id, name]));
   const acceptedItems = await querySetting(database, ACCEPTED_INTEGRATIONS_SETTING).fetch();
+  const desiredItems: RelayItem[] = [];
+  for (const integration of integrations) {
+    const item = await loadDesiredItem(services, integration, acceptedItems);
+    if (item !== null) desiredItems.push(item);
+  }
 
   // The relay can also hold an upload whose response was lost.
   const knownIds = new Set([...desiredItems, ...acceptedItems].map(({ id }) => id));

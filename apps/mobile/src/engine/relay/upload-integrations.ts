@@ -1,3 +1,4 @@
+import type { CloseReason } from '@uptime/core/alerting/incident';
 import { isActiveOnRelay } from '@uptime/core/monitors/evaluator';
 import type { Integration } from '@uptime/core/monitors/integration';
 import type { PutIntegrationRequest } from '@uptime/core/relay/integration-protocol';
@@ -5,9 +6,12 @@ import type { PutIntegrationRequest } from '@uptime/core/relay/integration-proto
 import { queryIntegration, queryIntegrations } from '../../database/tables/integrations';
 import { putSetting, querySetting } from '../../database/tables/settings';
 import { applyChanges, runTransaction } from '../../database/transaction';
+import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
+import { recordKeychainFailure } from '../delivery/app-failures';
 import { getSyncStateSetting, querySyncState } from '../integrations/sync-state';
 import { completeHandover, prepareHandover } from './incident-handover';
+import { runIndependentSteps } from './independent-steps';
 import {
   buildIntegrationItem,
   fetchRelayIntegrations,
@@ -105,29 +109,49 @@ async function uploadStatuses(services: Services, integration: Integration): Pro
   }
 }
 
+/** The relay continues with the configuration that it has while a secret of the integration is unreadable. */
+async function uploadIntegration(
+  services: Services,
+  integration: Integration,
+  onHandover: () => void,
+): Promise<void> {
+  try {
+    if (await uploadConfig(services, integration)) onHandover();
+    await uploadStatuses(services, integration);
+  } catch (error) {
+    if (!(error instanceof KeychainError)) throw error;
+    await recordKeychainFailure(services, 'credentials_keychain', error.key);
+  }
+}
+
+/** The relay gives the reason to the contacts whom it has told of a failure. */
+async function getRemovalReason({ database }: Services, integrationId: string): Promise<CloseReason> {
+  const integration = await queryIntegration(database, integrationId).fetch();
+  if (integration === null) return 'removed';
+  return integration.isLocked ? 'unchecked' : 'moved';
+}
+
 async function deleteIntegration(services: Services, integrationId: string): Promise<void> {
   // Otherwise the same configuration and listing would count as uploaded when real-time alerts are enabled again.
   clearUploadRecords(services);
-  await sendRelayCommand(services, { method: 'DELETE', path: getIntegrationPath(integrationId) });
+  const closeReason = await getRemovalReason(services, integrationId);
+  const path = `${getIntegrationPath(integrationId)}?closeReason=${closeReason}`;
+  await sendRelayCommand(services, { method: 'DELETE', path });
   await storeAcceptedItem(services, integrationId, null);
 }
 
 /**
- * Runs in every exchange with the relay, under its lock. Returns true when the relay has taken over incidents that
- * the phone opened. Rejects with `RelayError`.
+ * Runs in every exchange with the relay, under its lock. Calls `onHandover` when the relay has taken over incidents
+ * that the phone opened. Rejects with `RelayError`.
  */
-export async function uploadIntegrations(services: Services): Promise<boolean> {
+export async function uploadIntegrations(services: Services, onHandover: () => void): Promise<void> {
   const integrations = (await queryIntegrations(services.database).fetch()).filter(isActiveOnRelay);
   const activeIds = integrations.map(({ id }) => id);
   for (const id of await loadUploadedIds(services)) {
     if (!activeIds.includes(id)) await deleteIntegration(services, id);
   }
   await applyChanges(services.database, [putSetting(UPLOADED_INTEGRATION_IDS_SETTING, activeIds)]);
-
-  let hasHandover = false;
-  for (const integration of integrations) {
-    if (await uploadConfig(services, integration)) hasHandover = true;
-    await uploadStatuses(services, integration);
-  }
-  return hasHandover;
+  await runIndependentSteps(
+    integrations.map((integration) => () => uploadIntegration(services, integration, onHandover)),
+  );
 }
