@@ -8,6 +8,7 @@ import { getSampleUrl } from '@uptime/dev/relay/sample-network';
 import type { HttpServer } from '@uptime/dev/servers/targets/http-server';
 import { startTestHttpServer } from '@uptime/dev/servers/targets/test-servers';
 
+import type { TestRelay } from './start-test-relay';
 import type { TestDevice } from './test-device';
 
 export const SECRET_PATH = '/hooks/quiet-harbor';
@@ -25,6 +26,13 @@ export async function startReceiver(host = 'hooks.example.com'): Promise<Receive
     target: { kind: 'webhook', url: getSampleUrl(server.url, host) + SECRET_PATH, authorization: null },
     listTitles: () => server.requests.map(({ body }) => (JSON.parse(body) as { title: string }).title),
   };
+}
+
+/** For a relay whose `httpClient` reaches only loopback addresses, and does not resolve sample names. */
+export function routeReceiverHost({ jobContext: { httpClient } }: TestRelay): void {
+  const sendRequest = httpClient.sendRequest.bind(httpClient);
+  httpClient.sendRequest = (request) =>
+    sendRequest({ ...request, url: request.url.replace('hooks.example.com', '127.0.0.1') });
 }
 
 export function buildUploadedContact(

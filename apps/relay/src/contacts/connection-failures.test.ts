@@ -5,6 +5,7 @@ import {
   buildUploadedContact,
   putContacts,
   type Receiver,
+  routeReceiverHost,
   startReceiver,
 } from '@uptime/test/support/relay/contact-setup';
 import {
@@ -24,11 +25,7 @@ let receiver: Receiver;
 beforeEach(async () => {
   setup = await startIntegrationSetup();
   receiver = await startReceiver();
-  // The relay of this setup reaches only loopback addresses, and does not resolve sample names.
-  const { httpClient } = setup.relay.jobContext;
-  const sendRequest = httpClient.sendRequest.bind(httpClient);
-  httpClient.sendRequest = (request) =>
-    sendRequest({ ...request, url: request.url.replace('hooks.example.com', '127.0.0.1') });
+  routeReceiverHost(setup.relay);
 });
 
 async function runPolls(pollCount: number): Promise<void> {
@@ -93,6 +90,27 @@ it('tells nothing once the integration is muted', async () => {
 
 it('tells a contact for critical monitors nothing of an integration that is not critical', async () => {
   await failConnection({ isCriticalOnly: true }, { isCritical: false });
+
+  expect(receiver.listTitles()).toEqual([]);
+});
+
+it.each([
+  ['is deleted', () => setup.device.sendRequest('DELETE', '/integrations/lab')],
+  ['is no longer polled', () => putSettings({ apiKey: undefined })],
+])('tells a contact when the unreachable integration %s', async (_change, changeIntegration) => {
+  await failConnection({});
+
+  await changeIntegration();
+  await runPolls(1);
+
+  expect(receiver.listTitles()).toEqual(['Lab is unreachable', 'Lab: incident closed']);
+});
+
+it('tells nothing of a deletion to a contact who was not told of the failure', async () => {
+  await failConnection({ delaySec: 300 });
+
+  await setup.device.sendRequest('DELETE', '/integrations/lab');
+  await runPolls(1);
 
   expect(receiver.listTitles()).toEqual([]);
 });

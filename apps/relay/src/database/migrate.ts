@@ -14,6 +14,7 @@ import { createContactTables } from './migrations/0010-contacts';
 import { createServerReportTable } from './migrations/0011-server-reports';
 import { addOutageTimes } from './migrations/0012-outage-times';
 import { addPolledRange } from './migrations/0013-polled-range';
+import { createMonitorCoverageTable } from './migrations/0014-monitor-coverage';
 
 const MIGRATIONS: Record<string, Migration> = {
   '0001-initial-schema': { up: createInitialSchema },
@@ -29,6 +30,7 @@ const MIGRATIONS: Record<string, Migration> = {
   '0011-server-reports': { up: createServerReportTable },
   '0012-outage-times': { up: addOutageTimes },
   '0013-polled-range': { up: addPolledRange },
+  '0014-monitor-coverage': { up: createMonitorCoverageTable },
 };
 
 /** Kysely holds an advisory lock while it migrates, so several instances can start together. */

@@ -13,7 +13,11 @@ import type { Absence } from '@uptime/core/monitors/monitor-config';
 import type { IncidentTransition } from '@uptime/core/monitors/monitor-state';
 import type { ContactAttempt } from '@uptime/core/relay/contacts';
 import type { ApnsEnvironment } from '@uptime/core/relay/device';
-import type { ObservedMonitor, RelayIntegrationConfig } from '@uptime/core/relay/integration-protocol';
+import type {
+  MonitorCoverage,
+  ObservedMonitor,
+  RelayIntegrationConfig,
+} from '@uptime/core/relay/integration-protocol';
 import type { AlertSettings } from '@uptime/core/relay/alert-settings';
 import type { ConnectionState } from '@uptime/providers/connection-state';
 import type { ServerStatus } from '@uptime/core/relay/server-reports';
@@ -212,6 +216,7 @@ export interface Tables extends CheckTables {
   serverReports: ServerReportRow;
   integrations: IntegrationRow;
   remoteMonitors: RemoteMonitorRow;
+  monitorCoverage: MonitorCoverage & { deviceId: number; integrationId: string };
   alertPolicies: AlertPolicyRow;
   incidents: IncidentTable;
   outbox: OutboxTable;

@@ -1,3 +1,4 @@
+import type { CloseReason } from '@uptime/core/alerting/incident';
 import { getReportedTransition, type ReportedStatus } from '@uptime/core/monitors/monitor-state';
 
 import { deleteAlertPolicies, saveDeferredTransitions } from '../database/alert-policies';
@@ -77,6 +78,11 @@ export async function replanIncidents(
   if (keys.length > 0) await evaluateMonitors(transaction, keys, [], now);
 }
 
+export interface Removal {
+  monitorId: string;
+  closeReason: CloseReason;
+}
+
 /**
  * Deletes the policies and incidents of removed monitors, and closes a group incident that has no other
  * failing monitor. `transaction` must hold the device's lock.
@@ -84,15 +90,15 @@ export async function replanIncidents(
 export async function removeAlertState(
   transaction: Database,
   deviceId: number,
-  monitorIds: readonly string[],
+  removals: readonly Removal[],
   now: number,
 ): Promise<void> {
-  if (monitorIds.length === 0) return;
-  const transitions = monitorIds.map((monitorId): DeviceTransition => ({
+  if (removals.length === 0) return;
+  const monitorIds = removals.map(({ monitorId }) => monitorId);
+  const transitions = removals.map((removal): DeviceTransition => ({
+    ...removal,
     deviceId,
-    monitorId,
     transition: 'close',
-    closeReason: 'removed',
     detail: '',
   }));
   await updateIncidents(transaction, transitions, now);

@@ -1,3 +1,5 @@
+import type { CloseReason } from '@uptime/core/alerting/incident';
+import { buildConnectionClosures } from '@uptime/core/contacts/connection-failure';
 import { isSameJson } from '@uptime/core/edits';
 import {
   MAX_INTEGRATIONS_PER_DEVICE,
@@ -8,6 +10,8 @@ import { hasRequiredFields } from '@uptime/providers/connection-form';
 import { INITIAL_CONNECTION_STATE } from '@uptime/providers/connection-state';
 import { diffHideRequests } from '@uptime/providers/monitor-diff';
 
+import { enqueueContactMessages } from '../database/contact-outbox';
+import { listContacts } from '../database/contacts';
 import { deleteGroupIncidents } from '../database/incidents';
 import {
   deleteIntegration,
@@ -16,10 +20,12 @@ import {
   lockIntegration,
   saveIntegration,
 } from '../database/integrations';
+import { clearWebhookCoverage } from '../database/monitor-coverage';
 import { cancelIntegrationAlerts } from '../database/outbox';
 import { listRemoteMonitors } from '../database/remote-monitors';
-import type { IntegrationKey, IntegrationRow, PollState } from '../database/schema';
+import type { Database, IntegrationKey, IntegrationRow, PollState } from '../database/schema';
 import { hashToken } from '../encoding/hash';
+import { buildAlertPolicy } from '../incidents/build-alert-policy';
 import { buildInternalGroupId } from '../incidents/internal-ids';
 import type { RelayContext } from '../runtime/context';
 import { decryptConnection, encryptConnection, type SharedConnection } from './connection-encryption';
@@ -67,6 +73,21 @@ function getPollState(
   };
 }
 
+async function closeConnectionFailure(
+  transaction: Database,
+  { deviceId, id, name, alertSettings, connectionFailure }: IntegrationRow,
+  now: number,
+): Promise<void> {
+  if (connectionFailure === null) return;
+  const policy = buildAlertPolicy({ monitorId: id, name, group: null }, alertSettings);
+  const contacts = await listContacts(transaction, [deviceId]);
+  await enqueueContactMessages(
+    transaction,
+    buildConnectionClosures(connectionFailure, { contacts, policy }),
+    now,
+  );
+}
+
 /** Creates the integration or replaces its configuration. Its monitors and incidents remain. */
 export function configureIntegration(
   context: RelayContext,
@@ -86,8 +107,15 @@ export function configureIntegration(
     if (isTokenNew && (await findWebhookOwner(transaction, webhookTokenHash)))
       return 'webhook_token_conflict';
 
+    const now = context.clock.now();
+    const pollState = getPollState(context, key, stored, config);
+    const isPolled = pollState.encryptedConnection !== null;
+    if (stored !== undefined && !isPolled) await closeConnectionFailure(transaction, stored, now);
+    if (stored !== undefined && webhookTokenHash !== stored.webhookTokenHash)
+      await clearWebhookCoverage(transaction, key);
+
     const row: IntegrationRow = {
-      ...getPollState(context, key, stored, config),
+      ...pollState,
       ...key,
       provider: config.provider,
       name: config.name,
@@ -95,10 +123,9 @@ export function configureIntegration(
       monitorSettings: config.monitorSettings,
       webhookTokenHash,
       listedAt: stored?.listedAt ?? null,
-      connectionFailure: stored?.connectionFailure ?? null,
+      connectionFailure: isPolled ? (stored?.connectionFailure ?? null) : null,
       lastWebhookAt: isTokenNew ? null : (stored?.lastWebhookAt ?? null),
     };
-    const now = context.clock.now();
     await saveIntegration(transaction, row);
     const hideDiff = diffHideRequests(await loadStoredListing(transaction, row), config.monitorSettings);
     await storeMonitorDiff(transaction, row, hideDiff, now);
@@ -110,10 +137,23 @@ export function configureIntegration(
 }
 
 /** Deletes the integration with its monitors, their incidents and its unsent alerts. */
-export function removeIntegration({ database, clock }: RelayContext, key: IntegrationKey): Promise<void> {
+export function removeIntegration(
+  { database, clock }: RelayContext,
+  key: IntegrationKey,
+  closeReason: CloseReason,
+): Promise<void> {
   return database.transaction().execute(async (transaction) => {
-    await lockIntegration(transaction, key);
-    await removeRemoteMonitors(transaction, key, await listRemoteMonitors(transaction, key), clock.now());
+    const stored = await lockIntegration(transaction, key);
+    if (stored === undefined) return;
+    const now = clock.now();
+    await closeConnectionFailure(transaction, stored, now);
+    await removeRemoteMonitors(
+      transaction,
+      key,
+      await listRemoteMonitors(transaction, key),
+      closeReason,
+      now,
+    );
     await deleteGroupIncidents(transaction, key.deviceId, buildInternalGroupId(key.id));
     await cancelIntegrationAlerts(transaction, key);
     await deleteIntegration(transaction, key);

@@ -1,3 +1,4 @@
+import type { CloseReason } from '@uptime/core/alerting/incident';
 import type { ObservedMonitor, StatusUpload } from '@uptime/core/relay/integration-protocol';
 import { getLaterTime } from '@uptime/core/time';
 import { diffListing, type MonitorDiff, type StoredListing } from '@uptime/providers/monitor-diff';
@@ -15,6 +16,7 @@ import {
   removeAlertState,
   updateIncidents,
 } from '../incidents/update-incidents';
+import { recordListedStatuses } from './monitor-coverage';
 
 // Each `transaction` in this file must hold the locks of `lockIntegration`.
 
@@ -103,11 +105,15 @@ export async function removeRemoteMonitors(
   transaction: Database,
   integration: IntegrationKey,
   monitors: readonly ObservedMonitor[],
+  closeReason: CloseReason,
   now: number,
 ): Promise<void> {
   const remoteIds = monitors.map(({ remoteId }) => remoteId);
-  const monitorIds = remoteIds.map((remoteId) => buildInternalMonitorId(integration.id, remoteId));
-  await removeAlertState(transaction, integration.deviceId, monitorIds, now);
+  const removals = remoteIds.map((remoteId) => ({
+    monitorId: buildInternalMonitorId(integration.id, remoteId),
+    closeReason,
+  }));
+  await removeAlertState(transaction, integration.deviceId, removals, now);
   await deleteRemoteMonitors(transaction, integration, remoteIds);
 }
 
@@ -122,8 +128,10 @@ export async function storeMonitorDiff(
   const reevaluatedMonitors = changed
     .filter(({ kind }) => kind === 'status' || kind === 'description')
     .map(({ monitor }) => monitor);
+  const statusChanges = changed.filter(({ kind }) => kind === 'status').map(({ monitor }) => monitor);
   await saveRemoteMonitors(transaction, integration, [...added, ...changedMonitors]);
-  await removeRemoteMonitors(transaction, integration, removed, now);
+  await recordListedStatuses(transaction, integration, [...added, ...statusChanges], now);
+  await removeRemoteMonitors(transaction, integration, removed, 'removed', now);
   await evaluateRemoteMonitors(transaction, integration, [...added, ...reevaluatedMonitors], now);
   await updateIntegration(transaction, integration, { listedAt });
 }

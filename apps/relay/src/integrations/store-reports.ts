@@ -23,6 +23,7 @@ import type { Database, IntegrationKey } from '../database/schema';
 import { buildInternalGroupId } from '../incidents/internal-ids';
 import { saveLegacyRemoteIds } from '../incidents/legacy-remote-ids';
 import type { RelayContext } from '../runtime/context';
+import { recordWebhookStatuses } from './monitor-coverage';
 import { normalizeStatusUpload } from './normalize-uploads';
 import {
   deferRemoteMonitors,
@@ -105,6 +106,7 @@ async function storeWebhookMonitor(
   const { added, changed } = diffWebhookMonitor({ ...summary, monitors: candidates }, monitor, now);
   const monitors = [...added, ...changed.map((change) => change.monitor)];
   await saveRemoteMonitors(transaction, summary, monitors);
+  await recordWebhookStatuses(transaction, summary, monitors, now);
 
   const integration = {
     ...summary,

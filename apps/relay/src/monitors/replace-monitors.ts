@@ -2,7 +2,7 @@ import { applyFirstDeadline } from '@uptime/core/monitors/unverified';
 import type { AlertPolicy } from '@uptime/core/alerting/alert-policy';
 import type { CloseReason } from '@uptime/core/alerting/incident';
 import { applyPause, applySchedule, createHeartbeat, type Heartbeat } from '@uptime/core/monitors/heartbeat';
-import type { InboundMonitor } from '@uptime/core/relay/monitors';
+import type { InboundMonitor, OmittedCheck } from '@uptime/core/relay/monitors';
 
 import { buildCheckTransition, getUnknownReason } from '../checks/check-incidents';
 import { type AcceptedCheck, replaceChecks } from '../checks/replace-checks';
@@ -18,7 +18,12 @@ import {
 import type { Database, InboundMonitorRow } from '../database/schema';
 import { hashToken } from '../encoding/hash';
 import { buildAlertPolicy } from '../incidents/build-alert-policy';
-import { type DeviceTransition, removeAlertState, updateIncidents } from '../incidents/update-incidents';
+import {
+  type DeviceTransition,
+  type Removal,
+  removeAlertState,
+  updateIncidents,
+} from '../incidents/update-incidents';
 import type { RelayContext } from '../runtime/context';
 import { buildInboundTransition } from './store-pings';
 
@@ -80,12 +85,17 @@ function buildClosure(deviceId: number, monitorId: string, closeReason: CloseRea
   return { deviceId, monitorId, transition: 'close', closeReason, detail: '' };
 }
 
+export interface MonitorUpload {
+  monitors: readonly InboundMonitor[];
+  checks: readonly AcceptedCheck[];
+  omittedChecks: readonly OmittedCheck[];
+}
+
 /** Replaces the device's inbound monitors and checks. Returns the ids of those whose `pingToken` is in use. */
 export function replaceMonitors(
   { database, clock, encryptionKey }: RelayContext,
   deviceId: number,
-  monitors: readonly InboundMonitor[],
-  checks: readonly AcceptedCheck[],
+  { monitors, checks, omittedChecks }: MonitorUpload,
 ): Promise<string[]> {
   return database.transaction().execute(async (transaction) => {
     await lockDevices(transaction, [deviceId]);
@@ -111,7 +121,12 @@ export function replaceMonitors(
     await saveAlertPolicies(transaction, policyRows);
 
     const removedIds = new Set(subtractIds([...storedMonitors, ...storedChecks], [...monitors, ...checks]));
-    await removeAlertState(transaction, deviceId, [...removedIds], now);
+    const closeReasons = new Map(omittedChecks.map(({ id, closeReason }) => [id, closeReason]));
+    const removals = [...removedIds].map((monitorId): Removal => ({
+      monitorId,
+      closeReason: closeReasons.get(monitorId) ?? 'removed',
+    }));
+    await removeAlertState(transaction, deviceId, removals, now);
 
     // An id that left one list for the other has changed its type.
     const retypedIds = [...subtractIds(storedMonitors, monitors), ...subtractIds(storedChecks, checks)];

@@ -1,5 +1,6 @@
 import { receiptQuerySchema } from '@uptime/core/relay/incidents';
 import {
+  deleteIntegrationQuerySchema,
   getIntegrationsResponseSchema,
   integrationParamsSchema,
   MAX_INTEGRATION_BODY_BYTES,
@@ -17,6 +18,7 @@ import type { Database, IntegrationRow } from '../database/schema';
 import { storeBacklogForSync } from '../delivery/undelivered-alerts';
 import { loadRemoteIdConverter } from '../incidents/legacy-remote-ids';
 import { configureIntegration, removeIntegration } from '../integrations/configure-integration';
+import { loadCoverage } from '../integrations/monitor-coverage';
 import { normalizeConfig } from '../integrations/normalize-uploads';
 import { storeUploadedListing } from '../integrations/store-reports';
 import type { RelayContext } from '../runtime/context';
@@ -47,7 +49,11 @@ const statusesSchema = {
   summary: 'Report what the phone polled',
   body: statusUploadSchema,
 };
-const deleteSchema = { ...commandSchema, summary: 'Delete an integration' };
+const deleteSchema = {
+  ...commandSchema,
+  summary: 'Delete an integration',
+  querystring: deleteIntegrationQuerySchema,
+};
 const listSchema = {
   summary: 'List the state and monitors of each integration',
   security: DEVICE_SECURITY,
@@ -77,6 +83,7 @@ function buildRelayIntegration(row: IntegrationRow, monitors: ObservedMonitor[])
 async function* loadIntegrationPages(
   database: Database,
   deviceId: number,
+  now: number,
 ): AsyncGenerator<RelayIntegration[]> {
   const convertRemoteId = await loadRemoteIdConverter(database, deviceId);
   for (const id of await listIntegrationIds(database, deviceId)) {
@@ -86,7 +93,7 @@ async function* loadIntegrationPages(
       ...monitor,
       remoteId: convertRemoteId(id, monitor.remoteId),
     }));
-    yield [buildRelayIntegration(row, monitors)];
+    yield [{ ...buildRelayIntegration(row, monitors), ...(await loadCoverage(database, row, now)) }];
   }
 }
 
@@ -96,7 +103,7 @@ export function registerIntegrationRoutes(server: Server, context: RelayContext)
     await storeBacklogForSync(context, device.id, 'connection', request.query);
     return sendPagedBody(reply, {
       listName: 'integrations',
-      pages: loadIntegrationPages(context.database, device.id),
+      pages: loadIntegrationPages(context.database, device.id, context.clock.now()),
     });
   });
 
@@ -128,7 +135,11 @@ export function registerIntegrationRoutes(server: Server, context: RelayContext)
 
   server.delete('/integrations/:id', { schema: deleteSchema }, async (request, reply) => {
     const device = await authenticateDevice(context, request);
-    await removeIntegration(context, { deviceId: device.id, id: request.params.id });
+    await removeIntegration(
+      context,
+      { deviceId: device.id, id: request.params.id },
+      request.query.closeReason,
+    );
     return reply.code(204).send();
   });
 }

@@ -51,7 +51,12 @@ export function registerMonitorRoutes(server: Server, context: RelayContext): vo
   server.put('/monitors', { ...uploadOptions, schema: putSchema }, async (request) => {
     const device = await authenticateDevice(context, request);
     const { checks, refusedChecks } = await resolveCheckEntries(context, device.id, request.body.checks);
-    const conflictingMonitorIds = await replaceMonitors(context, device.id, request.body.monitors, checks);
+    const { monitors, omittedChecks } = request.body;
+    const conflictingMonitorIds = await replaceMonitors(context, device.id, {
+      monitors,
+      checks,
+      omittedChecks,
+    });
     return { conflictingMonitorIds, refusedChecks };
   });
 

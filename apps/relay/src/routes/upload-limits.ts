@@ -7,6 +7,7 @@ import {
   MAX_DISTINCT_SCHEDULE_COUNT,
   MAX_DISTINCT_TIME_ZONE_COUNT,
   MAX_MAINTENANCE_WINDOW_COUNT,
+  MAX_OMITTED_CHECK_COUNT,
   MAX_RELAY_CHECK_COUNT,
   MAX_SERVER_CHECK_COUNT,
 } from '@uptime/core/relay/limits';
@@ -51,6 +52,7 @@ export async function assertUploadLimits({ body }: { body: unknown }): Promise<v
   readList(handover, 'monitors', MAX_MONITORS_PER_INTEGRATION);
   readList(handover, 'absentMonitors', MAX_MONITORS_PER_INTEGRATION);
   readList(handover, 'incidents', MAX_HANDOVER_INCIDENT_COUNT);
+  readList(body, 'omittedChecks', MAX_OMITTED_CHECK_COUNT);
   const monitors = [
     ...readList(body, 'monitors', MAX_MONITORS_PER_INTEGRATION),
     ...readList(body, 'checks', MAX_RELAY_CHECK_COUNT + MAX_SERVER_CHECK_COUNT),

@@ -27,30 +27,45 @@ export interface ConnectionPlan {
   failure: ConnectionFailure | null;
 }
 
+function buildMessages(
+  recipients: readonly ContactRule[],
+  { id: incidentId, alertedAt: startedAt }: ConnectionFailure,
+  { isCritical }: AlertPolicy,
+  { event, title, body }: MessageText & { event: ContactEvent },
+): AddressedMessage[] {
+  const message = { event, title, body, incidentId, startedAt, isCritical, monitorNames: [] };
+  return recipients.map(({ id }) => ({ contactId: id, message }));
+}
+
+function listNotifiedContacts(failure: ConnectionFailure, contacts: readonly ContactRule[]): ContactRule[] {
+  return contacts.filter(({ id }) => failure.notifiedContactIds.includes(id));
+}
+
+/** For an integration that is no longer polled, so that no recovery can follow `failure`. */
+export function buildConnectionClosures(
+  failure: ConnectionFailure,
+  { contacts, policy }: Pick<ConnectionPlanInput, 'contacts' | 'policy'>,
+): AddressedMessage[] {
+  return buildMessages(listNotifiedContacts(failure, contacts), failure, policy, {
+    event: 'closed',
+    title: `${policy.name}: incident closed`,
+    body: 'Alerts about its connection were turned off · It may still be failing',
+  });
+}
+
 export function planConnectionMessages(
   failure: ConnectionFailure,
   input: ConnectionPlanInput,
 ): ConnectionPlan {
   const { contacts, policy, isConnected, isPushUndelivered, now } = input;
-  const { id: incidentId, alertedAt, notifiedContactIds } = failure;
-
-  function buildMessages(
-    recipients: readonly ContactRule[],
-    event: ContactEvent,
-    { title, body }: MessageText,
-  ): AddressedMessage[] {
-    const { isCritical } = policy;
-    const message = { event, title, body, incidentId, startedAt: alertedAt, isCritical, monitorNames: [] };
-    return recipients.map(({ id }) => ({ contactId: id, message }));
-  }
-
+  const { alertedAt, notifiedContactIds } = failure;
   if (isConnected) {
-    const notifiedContacts = contacts.filter(({ id }) => notifiedContactIds.includes(id));
-    const text = {
+    const messages = buildMessages(listNotifiedContacts(failure, contacts), failure, policy, {
+      event: 'recovered',
       title: `${policy.name} is connected again`,
       body: 'Its monitors are being updated',
-    };
-    return { messages: buildMessages(notifiedContacts, 'recovered', text), failure: null };
+    });
+    return { messages, failure: null };
   }
   if (!canAlertAt(policy, now)) return { messages: [], failure };
 
@@ -60,7 +75,7 @@ export function planConnectionMessages(
     )
     .filter(({ delaySec }) => isPushUndelivered || now >= alertedAt + delaySec * SECOND_MS);
   return {
-    messages: buildMessages(dueContacts, 'down', failure),
+    messages: buildMessages(dueContacts, failure, policy, { ...failure, event: 'down' }),
     failure: { ...failure, notifiedContactIds: [...notifiedContactIds, ...dueContacts.map(({ id }) => id)] },
   };
 }

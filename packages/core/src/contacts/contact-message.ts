@@ -35,7 +35,7 @@ const CLOSE_REASON_TEXTS: Record<CloseReason, string> = {
   locked: 'The monitor is over the plan’s limit',
   target_changed: 'The monitor’s target was changed',
   moved: 'The monitor is now checked from somewhere else',
-  removed: 'The monitor was removed from the relay',
+  removed: 'The monitor was removed',
   unchecked: 'The monitor is no longer checked',
   restored: 'A backup was restored',
 };

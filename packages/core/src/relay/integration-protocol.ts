@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { incidentSchema } from '../alerting/incident';
+import { closeReasonSchema, incidentSchema } from '../alerting/incident';
 import { integrationStateSchema, providerIdSchema } from '../monitors/integration';
 import {
   absenceSchema,
@@ -126,6 +126,9 @@ const monitorSettingsSchema = alertSettingsSchema
 
 export const integrationParamsSchema = z.object({ id: idSchema });
 
+/** Query of `DELETE /integrations/{id}`. Contacts who were told of a failing monitor are given `closeReason`. */
+export const deleteIntegrationQuerySchema = z.object({ closeReason: closeReasonSchema.default('removed') });
+
 /** Body of `PUT /integrations/{id}`. It replaces the whole configuration: an omitted field is cleared. */
 export const putIntegrationRequestSchema = alertSettingsSchema.extend({
   provider: providerIdSchema,
@@ -148,6 +151,18 @@ export const putIntegrationRequestSchema = alertSettingsSchema.extend({
 export type PutIntegrationRequest = z.input<typeof putIntegrationRequestSchema>;
 export type RelayIntegrationConfig = z.output<typeof putIntegrationRequestSchema>;
 
+const timeRangeSchema = z.object({ startAt: timestampSchema, endAt: timestampSchema });
+
+/** When the absence of an incident means that a monitor was up. */
+const monitorCoverageSchema = z.object({
+  remoteId: z.string(),
+  /** From when its webhooks are known to arrive. Null before the first, and after a change that came without one. */
+  webhookSince: timestampSchema.nullable(),
+  /** The periods in which it was paused, pending or not listed, in order. A null `endAt` means that it still is. */
+  gaps: z.array(z.object({ startAt: timestampSchema, endAt: timestampSchema.nullable() })),
+});
+export type MonitorCoverage = z.infer<typeof monitorCoverageSchema>;
+
 export const relayIntegrationSchema = z.object({
   id: z.string(),
   provider: providerIdSchema,
@@ -159,7 +174,11 @@ export const relayIntegrationSchema = z.object({
   /** Time of the relay's last poll, successful or not. */
   lastPolledAt: timestampSchema.nullable(),
   /** The latest time that the relay's successful polls cover without a gap. */
-  polledRange: z.object({ startAt: timestampSchema, endAt: timestampSchema }).optional(),
+  polledRange: timeRangeSchema.optional(),
+  /** The time in which the relay received webhooks, up to the provider's last webhook or listing. In order. */
+  webhookRanges: z.array(timeRangeSchema).optional(),
+  /** Omits the monitors that have neither a webhook nor a gap. */
+  monitorCoverage: z.array(monitorCoverageSchema).optional(),
   /** Time of the last webhook call, test messages included. */
   lastWebhookAt: timestampSchema.nullable(),
   /** `observedAt` of the latest listing, whether the relay polled it or the phone uploaded it. */

@@ -33,5 +33,6 @@ export const MAX_RELAY_TARGET_BYTES = 48 * 1024;
 export const MANUAL_CHECK_LIMIT_PER_MINUTE = 20;
 /** Monitors of one device whose results come from its servers' reports. */
 export const MAX_SERVER_CHECK_COUNT = 1000;
+export const MAX_OMITTED_CHECK_COUNT = MAX_RELAY_CHECK_COUNT + MAX_SERVER_CHECK_COUNT;
 /** Of the status changes and hourly aggregates of a monitor that the relay or a server checks. */
 export const CHECK_HISTORY_RETENTION_MS = 35 * DAY_MS;

@@ -4,9 +4,9 @@ import { parseCronExpression } from '../monitors/cron-schedule';
 import { timeZoneSchema } from '../monitors/maintenance-window';
 import { DEFAULT_GRACE_SEC, tokenSchema } from '../monitors/monitor-config';
 import { reportedStatusSchema } from '../monitors/monitor-state';
-import { uploadedMonitorShape } from './alert-settings';
+import { idSchema, uploadedMonitorShape } from './alert-settings';
 import { checkEntrySchema, checkStatusSchema, refusedCheckSchema } from './checks';
-import { MAX_GRACE_SEC, MAX_INBOUND_MONITOR_COUNT } from './limits';
+import { MAX_GRACE_SEC, MAX_INBOUND_MONITOR_COUNT, MAX_OMITTED_CHECK_COUNT } from './limits';
 import { serverStatusSchema } from './server-reports';
 
 const cronExpressionSchema = z.string().superRefine((expression, context) => {
@@ -32,6 +32,9 @@ export const inboundMonitorSchema = z
 export type InboundMonitorInput = z.input<typeof inboundMonitorSchema>;
 export type InboundMonitor = z.infer<typeof inboundMonitorSchema>;
 
+const omittedCheckSchema = z.object({ id: idSchema, closeReason: z.enum(['moved', 'unchecked']) });
+export type OmittedCheck = z.infer<typeof omittedCheckSchema>;
+
 /** Adds an issue for each value that is in `usedValues` or earlier in `values`. */
 function rejectDuplicates(
   context: z.RefinementCtx,
@@ -52,6 +55,8 @@ export const putMonitorsRequestSchema = z
   .object({
     monitors: z.array(inboundMonitorSchema).max(MAX_INBOUND_MONITOR_COUNT),
     checks: z.array(checkEntrySchema).default([]),
+    /** Why `checks` omits a check of the previous upload that was not deleted. Contacts are given the reason. */
+    omittedChecks: z.array(omittedCheckSchema).max(MAX_OMITTED_CHECK_COUNT).default([]),
   })
   .superRefine(({ monitors, checks }, context) => {
     const monitorIds = monitors.map(({ id }) => id);

@@ -12,7 +12,7 @@ const syncStateSchema = z.object({
   connection: connectionStateSchema,
   /** `observedAt` of the last listing that the phone polled. */
   listedAt: z.number().nullable(),
-  /** The monitors' history contains the relay's polls up to here. */
+  /** The monitors' history contains the time that the relay's polls and webhooks cover up to here. */
   relayPolledUntil: z.number().optional(),
   /** Why the last sync was skipped or failed, when the app offers a specific fix. */
   cause: resultCauseSchema.nullable(),

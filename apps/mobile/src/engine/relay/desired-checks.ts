@@ -1,11 +1,13 @@
 import { hasTargetSecrets } from '@uptime/checks/location-support';
 import type { CheckLocation } from '@uptime/core/monitors/check-location';
 import type { CheckReport } from '@uptime/core/monitors/check-result';
-import { hasCheckLocation } from '@uptime/core/monitors/evaluator';
+import { hasCheckLocation, isPhoneMonitor } from '@uptime/core/monitors/evaluator';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { CheckEntryInput } from '@uptime/core/relay/checks';
+import { MAX_OMITTED_CHECK_COUNT } from '@uptime/core/relay/limits';
+import type { OmittedCheck } from '@uptime/core/relay/monitors';
 
-import { queryMonitors } from '../../database/tables/monitors';
+import { queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
 import { querySetting } from '../../database/tables/settings';
 import { runReadTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
@@ -72,6 +74,21 @@ export function selectChecks(candidates: readonly CheckCandidate[]): DesiredChec
     else checksById.set(candidate.monitor.id, candidate);
   }
   return { checks: [...checksById.values()], refusals };
+}
+
+/** Returns the checks of the last upload that `checks` lacks although their monitor still exists. */
+export async function listOmittedChecks(
+  { database }: Services,
+  checks: readonly DesiredCheck[],
+): Promise<OmittedCheck[]> {
+  const desiredIds = new Set(checks.map(({ monitor }) => monitor.id));
+  const uploadedChecks = await querySetting(database, UPLOADED_CHECKS_SETTING).fetch();
+  const omittedIds = uploadedChecks.map(({ id }) => id).filter((id) => !desiredIds.has(id));
+  const monitors = await queryMonitorsById(database, omittedIds.slice(0, MAX_OMITTED_CHECK_COUNT)).fetch();
+  return monitors.map((monitor) => ({
+    id: monitor.id,
+    closeReason: isPhoneMonitor(monitor) ? 'moved' : 'unchecked',
+  }));
 }
 
 async function computeKeyFingerprint(

@@ -16,7 +16,7 @@ import {
 } from '../integrations/integration-snapshot';
 import { getSyncStateSetting } from '../integrations/sync-state';
 import { fetchRelayIntegrations } from './integration-requests';
-import { storePolledUptime } from './polled-uptime';
+import { storeIntegrationUptime } from './integration-uptime';
 import { RelayError, sendReceipts } from './relay-client';
 
 /** The relay repeats the unmasked ids that version 1.0 uploaded, until the first upload after the update. */
@@ -60,7 +60,7 @@ export async function downloadIntegrations(services: Services): Promise<void> {
   try {
     for (const report of await fetchRelayIntegrations(services)) {
       await storeRelayReport(services, report);
-      await storePolledUptime(services, report);
+      await storeIntegrationUptime(services, report);
     }
   } catch (error) {
     if (!(error instanceof RelayError)) throw error;

@@ -10,7 +10,13 @@ import { defineSetting, putSetting, querySetting } from '../../database/tables/s
 import { applyChanges } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { buildRefusal, NO_RELAY_CHECKS_REFUSAL } from './check-sources';
-import { buildCheckItems, type CheckCandidate, loadCheckCandidates, selectChecks } from './desired-checks';
+import {
+  buildCheckItems,
+  type CheckCandidate,
+  listOmittedChecks,
+  loadCheckCandidates,
+  selectChecks,
+} from './desired-checks';
 import { downloadRefusedHistory } from './download-check-history';
 import { isRelayFailure, type RelayError, sendRelayRequest } from './relay-client';
 import { CONFLICTING_MONITOR_IDS_SETTING, UPLOADED_CHECKS_SETTING } from './relay-settings';
@@ -104,7 +110,11 @@ async function putMonitors(
     refusals.map(({ monitor }) => monitor),
   );
   try {
-    const body = { monitors, checks: checks.map(({ entry }) => entry) };
+    const body = {
+      monitors,
+      checks: checks.map(({ entry }) => entry),
+      omittedChecks: await listOmittedChecks(services, checks),
+    };
     const { conflictingMonitorIds, refusedChecks } = await sendRelayRequest(
       services,
       { method: 'PUT', path: '/monitors', body },
