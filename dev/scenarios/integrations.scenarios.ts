@@ -57,6 +57,7 @@ const SAMPLES: Sample[] = [
       provider: 'gatus',
       name: 'Gatus',
       baseUrl: 'http://192.168.1.20:8080',
+      allowedNetworks: [{ ...HOME_WIFI, ssid: 'Office' }],
       isStale: true,
     },
     syncState: { cause: 'network_not_allowed' },
@@ -82,6 +83,55 @@ const SAMPLES: Sample[] = [
     syncState: { cause: 'secret_missing' },
   },
   { fields: { id: 'locked', provider: 'statuscake', name: 'StatusCake', isLocked: true } },
+];
+
+const RELAY_REPORT = { state: 'ok', detail: '', lastWebhookAt: null } as const;
+const SYNCED = { syncedAt: START_AT - 12 * SECOND_MS };
+
+/** The phone's own syncs work, and each real-time path has another problem. */
+const REAL_TIME_SAMPLES: Sample[] = [
+  {
+    fields: { ...SYNCED, id: 'healthy', provider: 'statuscake', name: 'StatusCake', isKeyShared: true },
+    syncState: { relay: RELAY_REPORT },
+  },
+  {
+    fields: { ...SYNCED, baseUrl: 'http://nas.lan:3001', hasWebhook: true },
+    syncState: { relay: RELAY_REPORT, hasWebhookConflict: true },
+  },
+  {
+    fields: {
+      ...SYNCED,
+      id: 'blocked',
+      provider: 'healthchecks',
+      name: 'Healthchecks',
+      baseUrl: 'https://hc.example.com',
+      isKeyShared: true,
+    },
+    syncState: {
+      relay: { ...RELAY_REPORT, state: 'unreachable', detail: 'The service did not answer in time.' },
+    },
+  },
+  {
+    fields: {
+      ...SYNCED,
+      id: 'uncalled',
+      provider: 'gatus',
+      name: 'Gatus',
+      baseUrl: 'http://192.168.1.20:8080',
+      hasWebhook: true,
+    },
+    syncState: { relay: RELAY_REPORT },
+  },
+  {
+    fields: {
+      id: 'revoked',
+      provider: 'better_stack',
+      name: 'Better Stack',
+      isKeyShared: true,
+      state: 'auth_failed',
+    },
+    syncState: { relay: { ...RELAY_REPORT, state: 'auth_failed' } },
+  },
 ];
 
 function buildMonitorChanges(integration: Integration): Change[] {
@@ -166,6 +216,7 @@ export const scenarios: Record<string, Scenario> = {
   'integrations-unlisted': seedUnlistedMonitor,
   'integrations-unsent': seedUnsentChanges,
   integrations: seedIntegrations,
+  'integrations-real-time': (services) => seedIntegrations(services, REAL_TIME_SAMPLES),
   'integrations-stale': (services) => seedStaleIntegration(services, null),
   'integrations-permission-denied': (services) => seedStaleIntegration(services, 'local_network_denied'),
   async 'integrations-offline'(services) {

@@ -93,3 +93,14 @@ test('a call to the displayed webhook URL delivers a push', async ({ page, app, 
 
   await expect(notifications).toContainText(['Router is down']);
 });
+
+test('a second connection to an account leads to the first', async ({ page, app }) => {
+  await page.goto('/integrations?scenario=integrations');
+  await app.getByRole('button', { name: 'Connect service' }).click();
+  await submitProvider(app, 'uptime_kuma');
+  await app.getByRole('button', { name: 'Open it' }).click();
+
+  await app.getByRole('button', { name: 'Discard' }).click();
+
+  await expect(app.getByText('nas.lan:3001')).toBeVisible();
+});

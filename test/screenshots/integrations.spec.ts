@@ -138,3 +138,30 @@ captureScreenState('integrations-unsent-url', {
   prepare: (app) => pressButton(app, 'Webhook URL and setup'),
   expectedText: 'Replace URL',
 });
+
+for (const [name, path, expectedText] of [
+  ['list', '/integrations', 'The relay can’t read it'],
+  ['conflict', '/integration/kuma', 'Create new URL'],
+  ['blocked', '/integration/blocked', 'must accept requests from the internet'],
+  ['uncalled', '/integration/uncalled', 'Show the steps'],
+  ['dashboard', '/', 'New webhook URL needed'],
+  ['settings', '/settings', 'No alerts until it syncs'],
+  ['coverage', '/coverage', 'Services that need attention'],
+] as const) {
+  captureScreenState(`integrations-real-time-${name}`, {
+    scenario: 'integrations-real-time',
+    path,
+    expectedText,
+  });
+}
+captureScreenState('integrations-real-time-paused', {
+  scenario: 'integrations-unsent',
+  path: '/integrations',
+  expectedText: 'Real-time alerts paused',
+});
+captureScreenState('integrations-form-duplicate', {
+  scenario,
+  path: '/integration-form',
+  prepare: (app) => submitKumaForm(app, `127.0.0.1:${PORTS.providers}/uptime_kuma`, 'uk1_sample'),
+  expectedText: 'Already connected',
+});

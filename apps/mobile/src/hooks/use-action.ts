@@ -21,10 +21,12 @@ export function useAction<Parameters extends unknown[]>(
   const [isRunning, setIsRunning] = useState(false);
   // A second tap can arrive before the state update has rendered.
   const isRunningRef = useRef(false);
+  const hasFailedRef = useRef(false);
 
   function handleError(error: unknown): void {
     if (error instanceof PlanLimitError) return openPaywall(error.reason);
     haptics.playFeedback('error');
+    hasFailedRef.current = true;
     if (error instanceof UserFacingError) return showToast(error.message, 'error');
     crashReporter.reportError(error);
     showToast('That didn’t work. Please try again.', 'error');
@@ -37,6 +39,9 @@ export function useAction<Parameters extends unknown[]>(
 
   function runAction(...parameters: Parameters): void {
     if (isRunningRef.current) return;
+    // The last call's error must not stay on screen beside this call's success.
+    if (hasFailedRef.current) showToast(null);
+    hasFailedRef.current = false;
     setRunning(true);
     void action(...parameters)
       .catch(handleError)

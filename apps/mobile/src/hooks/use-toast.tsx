@@ -1,6 +1,8 @@
 import { createContext, type ReactNode, useCallback, useContext, useEffect, useState } from 'react';
 import { AccessibilityInfo, Platform } from 'react-native';
 
+import { useNetworkState } from './use-network-state';
+
 const MIN_DURATION_MS = 4000;
 const DURATION_PER_CHARACTER_MS = 60;
 
@@ -30,6 +32,13 @@ export function ToastProvider({ children }: { children: ReactNode }): ReactNode 
     const timer = setTimeout(() => setContent(null), durationMs);
     return () => clearTimeout(timer);
   }, [content]);
+
+  // An error that was shown while the phone was offline ends with the reconnection.
+  const isOffline = useNetworkState()?.isConnected === false;
+  useEffect(() => {
+    if (!isOffline) return undefined;
+    return () => setContent((current) => (current?.kind === 'error' ? null : current));
+  }, [isOffline]);
 
   // Android announces the toast as a live region, which iOS lacks.
   useEffect(() => {

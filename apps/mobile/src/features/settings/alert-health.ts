@@ -3,6 +3,7 @@ import type { DisplayStatus } from '@uptime/core/monitors/display-status';
 import { formatAge } from '../../components/time-text';
 import type { RelayStatus } from '../../engine/context/relay-status';
 import type { PermissionStatus } from '../../services/notifications';
+import type { NotificationTestResult } from './actions/test-notification';
 
 export interface HealthReport {
   status: DisplayStatus;
@@ -44,7 +45,7 @@ export const SILENT_MODE_REPORTS: Record<'undetermined' | 'denied' | 'unsent', H
   },
 };
 
-export type RelayHealth = RelayStatus | 'not_configured' | 'no_push_token';
+export type RelayHealth = RelayStatus | 'not_configured' | 'no_push_token' | 'offline';
 
 export const RELAY_REPORTS: Record<RelayHealth, HealthReport & { hint?: string }> = {
   connected: { status: 'up', title: 'Real-time alerts connected' },
@@ -53,6 +54,7 @@ export const RELAY_REPORTS: Record<RelayHealth, HealthReport & { hint?: string }
     title: 'No real-time alerts',
     detail: 'This version of the app has no alert relay',
   },
+  offline: { status: 'degraded', title: 'Real-time alerts paused', detail: 'This phone is offline' },
   unknown: {
     status: 'pending',
     title: 'Connecting real-time alerts',
@@ -71,7 +73,7 @@ export const RELAY_REPORTS: Record<RelayHealth, HealthReport & { hint?: string }
   transferred: {
     status: 'down',
     title: 'Alerts go to another phone',
-    hint: 'Your backup was restored on another phone. If you reconnect, this phone starts over, and its heartbeats need new URLs.',
+    hint: 'Your backup was restored on another phone. If you reconnect, this phone starts over, and its heartbeats and webhooks need new URLs.',
   },
   no_push_token: {
     status: 'degraded',
@@ -82,4 +84,32 @@ export const RELAY_REPORTS: Record<RelayHealth, HealthReport & { hint?: string }
 
 export function describeLastPush(receivedAt: number | null, now: number): string {
   return receivedAt === null ? 'No push received yet' : `Last push ${formatAge(receivedAt, now)}`;
+}
+
+interface AlertConditions {
+  permission: PermissionStatus | undefined;
+  blockedChannels: readonly string[];
+  relayHealth: RelayHealth;
+}
+
+/** False when the same test would have another result under `conditions`. */
+export function isTestResultCurrent(
+  result: NotificationTestResult,
+  { permission, blockedChannels, relayHealth }: AlertConditions,
+): boolean {
+  if (permission !== 'granted') return result.kind === 'denied';
+  if (blockedChannels.length > 0)
+    return result.kind === 'blocked' && result.channelNames.join() === blockedChannels.join();
+  const isRelayReachable = relayHealth === 'connected' || relayHealth === 'rejected';
+  switch (result.kind) {
+    case 'denied':
+    case 'blocked':
+      return false;
+    case 'pushed':
+      return isRelayReachable;
+    case 'local':
+      return result.cause === 'relay_unavailable' || result.cause === 'no_push_token'
+        ? relayHealth !== 'connected'
+        : true;
+  }
 }

@@ -1,7 +1,8 @@
-import { screen, userEvent } from '@testing-library/react-native';
+import { act, screen, userEvent } from '@testing-library/react-native';
 import { HOUR_MS } from '@uptime/core/time';
 import { START_AT } from '@uptime/dev/builders';
 import { APP_SETTINGS_URL } from '@uptime/dev/fakes/device';
+import { NO_NETWORK } from '@uptime/dev/fakes/network-info';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
 import type { TestServices } from '@uptime/test/support/test-services';
 
@@ -71,6 +72,31 @@ it('opens the phone’s settings to allow exact alarms', async () => {
   await userEvent.press(await screen.findByText('Escalations can be late'));
 
   expect(services.powerRestrictions.areExactAlarmsAllowed).toBe(true);
+});
+
+it('hides the result of a test once notifications are allowed', async () => {
+  services.notifications.permission = 'denied';
+  await renderApp(services, '/alerts');
+  await userEvent.press(await screen.findByText('Send a test'));
+  await screen.findByText('No test was sent');
+  services.notifications.permission = 'granted';
+
+  await userEvent.press(screen.getByText('Notifications are off'));
+
+  await screen.findByText('Notifications allowed');
+  expect(screen.queryByText('No test was sent')).toBeNull();
+});
+
+it('does not claim a connection to the relay after the phone goes offline', async () => {
+  services.config = { ...services.config, relayUrl: 'http://127.0.0.1:1' };
+  services.pushTransport.setDeviceToken({ service: 'fcm', token: 'token' });
+  await applyChanges(services.database, [putSetting(RELAY_STATUS_SETTING, 'connected')]);
+  await renderApp(services, '/alerts');
+  await screen.findByText('Real-time alerts connected');
+
+  await act(async () => services.networkInfo.setNetworkState(NO_NETWORK));
+
+  expect(await screen.findByText('Real-time alerts paused')).toBeOnTheScreen();
 });
 
 describe('Sound in silent mode', () => {

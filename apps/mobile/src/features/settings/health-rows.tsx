@@ -14,12 +14,12 @@ import { LAST_PUSH_RECEIVED_AT_SETTING } from '../../engine/relay/relay-settings
 import { useAction } from '../../hooks/use-action';
 import { useClockValue } from '../../hooks/use-clock-value';
 import { useSetting } from '../../hooks/use-live-query';
+import { useNetworkState } from '../../hooks/use-network-state';
 import { useSystemValue } from '../../hooks/use-system-value';
 import type { PermissionStatus } from '../../services/notifications';
 import type { BackgroundRestriction } from '../../services/power-restrictions';
 import type { Services } from '../../services/services';
 import { useServices } from '../../services/services-context';
-import { listBlockedChannelNames } from './actions/notification-settings';
 import {
   describeLastPush,
   EXACT_ALARMS_DENIED_REPORT,
@@ -53,13 +53,14 @@ export function buildPermissionReport(permission: PermissionStatus, blockedChann
 
 export function PermissionRow({
   permission,
+  blockedChannels,
   onChange,
 }: {
   permission: PermissionStatus;
+  blockedChannels: string[];
   onChange: () => void;
 }): ReactNode {
   const { notifications, systemLinks } = useServices();
-  const { value: blockedChannels = [] } = useSystemValue(listBlockedChannelNames);
   const fixAction = useAction(async () => {
     await (permission === 'undetermined' ? notifications.requestPermission() : systemLinks.openAppSettings());
     onChange();
@@ -82,17 +83,19 @@ export function useRelayHealth(): { health: RelayHealth; refresh: () => void } {
   const { config } = useServices();
   const status = useSetting(RELAY_STATUS_SETTING) ?? 'unknown';
   const { value: isTokenMissing, refresh } = useSystemValue(isPushTokenMissing);
+  const isOffline = useNetworkState()?.isConnected === false;
   if (config.relayUrl === null) return { health: 'not_configured', refresh };
+  // `status` is that of the last exchange, which can precede the loss of the network.
+  if (isOffline && status !== 'transferred') return { health: 'offline', refresh };
   return { health: status === 'connected' && isTokenMissing ? 'no_push_token' : status, refresh };
 }
 
-export function RelayRow(): ReactNode {
+export function RelayRow({ health, onChange }: { health: RelayHealth; onChange: () => void }): ReactNode {
   const services = useServices();
   const [isSheetOpen, setIsSheetOpen] = useState(false);
   const lastPushAt = useSetting(LAST_PUSH_RECEIVED_AT_SETTING) ?? null;
   const lastPushText = useClockValue((now) => describeLastPush(lastPushAt, now));
-  const { health, refresh: refreshHealth } = useRelayHealth();
-  const reconnectAction = useAction(() => reconnectToRelay(services).then(refreshHealth));
+  const reconnectAction = useAction(() => reconnectToRelay(services).then(onChange));
   const { hint, ...report } = RELAY_REPORTS[health];
   return (
     <>
@@ -103,7 +106,7 @@ export function RelayRow(): ReactNode {
       />
       <ConfirmSheet
         title={report.title}
-        message={hint ?? 'The connection works again.'}
+        message={hint ?? report.detail ?? 'The connection works again.'}
         confirmLabel="Reconnect"
         isVisible={isSheetOpen}
         onClose={() => setIsSheetOpen(false)}

@@ -33,6 +33,17 @@ it('counts the monitors that are watched around the clock', async () => {
   expect(await screen.findByText('1 of 2 is watched around the clock')).toBeOnTheScreen();
 });
 
+it('does not count locked monitors as used', async () => {
+  const monitors = Array.from({ length: 7 }, (_value, index) =>
+    buildMonitor({ id: `monitor-${index}`, isLocked: index >= 3 }),
+  );
+  await insertRows(services, monitorsTable, monitors);
+
+  await renderApp(services, '/settings');
+
+  expect(await screen.findByText(/^3\sof\s5 monitors/)).toBeOnTheScreen();
+});
+
 it('leads from a problem with alerts to the Alerts screen', async () => {
   services.notifications.permission = 'denied';
   await renderApp(services, '/settings');

@@ -62,11 +62,14 @@ export function AboutSection(): ReactNode {
 }
 
 function describeUsage(plan: Plan, { monitors, servers }: LimitedRows): string {
-  const formatUsage = (count: number, limit: number, noun: string): string =>
-    plan === 'pro' ? formatCount(count, noun) : `${Math.min(count, limit)} of ${formatCount(limit, noun)}`;
+  function formatUsage(items: readonly { isLocked: boolean }[], limit: number, noun: string): string {
+    const activeCount = items.filter(({ isLocked }) => !isLocked).length;
+    return plan === 'pro' ? formatCount(activeCount, noun) : `${activeCount} of ${formatCount(limit, noun)}`;
+  }
+
   return [
-    formatUsage(monitors.length, FREE_LIMITS.monitors, 'monitor'),
-    formatUsage(servers.length, FREE_LIMITS.servers, 'server'),
+    formatUsage(monitors, FREE_LIMITS.monitors, 'monitor'),
+    formatUsage(servers, FREE_LIMITS.servers, 'server'),
   ]
     .map((text) => text.replace(' of ', '\u00A0of\u00A0'))
     .join(' · ');

@@ -1,5 +1,9 @@
 import { assertWithinLimit } from '@uptime/core/entitlements';
-import { isNetworkAllowed } from '@uptime/core/monitors/allowed-networks';
+import {
+  type AllowedNetworks,
+  isNetworkAllowed,
+  type NetworkState,
+} from '@uptime/core/monitors/allowed-networks';
 import type { Group } from '@uptime/core/monitors/group';
 import { type Integration, integrationSchema } from '@uptime/core/monitors/integration';
 import { alertDampingShape } from '@uptime/core/monitors/monitor';
@@ -71,18 +75,33 @@ export class UnconfirmedOriginError extends Error {
 }
 
 /** The connection was not tested, because the phone is offline or on a network outside `allowedNetworks`. */
-export class WrongNetworkError extends UserFacingError {}
+export class WrongNetworkError extends UserFacingError {
+  readonly allowedNetworks: AllowedNetworks;
+
+  constructor(message: string, allowedNetworks: AllowedNetworks) {
+    super(message);
+    this.allowedNetworks = allowedNetworks;
+  }
+}
+
+/** Returns null when `network` allows a connection test. */
+export function describeNetworkProblem(
+  allowedNetworks: AllowedNetworks,
+  network: NetworkState,
+): string | null {
+  if (!network.isConnected) return 'This phone is offline.';
+  return isNetworkAllowed(allowedNetworks, network)
+    ? null
+    : 'This phone is not on a network listed under “Check from”.';
+}
 
 /** Rejects with a `UserFacingError`, which is a `ProviderError` after a request. */
 async function testConnection(
   services: Services,
   draft: IntegrationDraft,
 ): Promise<Extract<PollResult, { isSuccess: true }>> {
-  const network = await services.networkInfo.getNetworkState();
-  if (!network.isConnected) throw new WrongNetworkError('This phone is offline.');
-  if (!isNetworkAllowed(draft.allowedNetworks, network)) {
-    throw new WrongNetworkError('This phone is not on a network listed under “Check from”.');
-  }
+  const problem = describeNetworkProblem(draft.allowedNetworks, await services.networkInfo.getNetworkState());
+  if (problem !== null) throw new WrongNetworkError(problem, draft.allowedNetworks);
   const result = await pollIntegration(services, draft, draft);
   if (!result.isSuccess) throw result.error;
   return result;

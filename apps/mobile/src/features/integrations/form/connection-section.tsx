@@ -75,7 +75,7 @@ export function ConnectionSection({
   isNew,
 }: {
   isKeyShared: boolean;
-  isNew?: boolean;
+  isNew: boolean;
 }): ReactNode {
   const provider = useField('provider').value;
   const firstRequiredName = CONNECTION_FIELD_NAMES.find((name) => PROVIDERS[provider].form[name]?.isRequired);
@@ -92,7 +92,7 @@ export function ConnectionSection({
             key={name}
             provider={provider}
             name={name}
-            autoFocus={isNew === true && name === firstRequiredName}
+            autoFocus={isNew && name === firstRequiredName}
           />
         ))}
         {isPinned && (

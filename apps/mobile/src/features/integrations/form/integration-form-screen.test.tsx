@@ -1,4 +1,5 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { CAFE_NETWORK, NO_NETWORK } from '@uptime/dev/fakes/network-info';
 import { startFakeProviders } from '@uptime/dev/servers/providers/fake-providers';
 import { buildFakeMonitor } from '@uptime/dev/servers/providers/sample-monitors';
 import { stopAfterTest } from '@uptime/dev/servers/targets/test-servers';
@@ -54,4 +55,35 @@ it('saves a new address with the saved key after a confirmation', async () => {
   await waitFor(async () =>
     expect(await fetchIntegration(services, integrationId)).toMatchObject({ baseUrl }),
   );
+});
+
+describe('a rejected key', () => {
+  beforeEach(async () => {
+    await openEditForm();
+    fireEvent.changeText(screen.getByLabelText('API key'), 'wrong');
+    fireEvent.press(screen.getByLabelText('Save'));
+    await screen.findByText(/Authentication failed/);
+  });
+
+  it('marks its field', async () => {
+    expect(await screen.findByText('The service did not accept this.')).toBeOnTheScreen();
+  });
+
+  it('is no longer reported after an edit', async () => {
+    await act(async () => fireEvent.changeText(screen.getByLabelText('API key'), 'another'));
+
+    expect(screen.queryByText(/Authentication failed|did not accept/)).toBeNull();
+  });
+});
+
+it('stops saying that the phone is offline when it reconnects', async () => {
+  const { services } = await openEditForm();
+  await act(async () => services.networkInfo.setNetworkState(NO_NETWORK));
+  fireEvent.changeText(screen.getByLabelText('API key'), 'uk1_other');
+  fireEvent.press(screen.getByLabelText('Save'));
+  await screen.findByText('This phone is offline.');
+
+  await act(async () => services.networkInfo.setNetworkState(CAFE_NETWORK));
+
+  expect(screen.queryByText('This phone is offline.')).toBeNull();
 });

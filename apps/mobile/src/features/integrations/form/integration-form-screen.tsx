@@ -2,6 +2,7 @@ import { zodResolver } from '@hookform/resolvers/zod';
 import { type Integration, type ProviderId, providerIdSchema } from '@uptime/core/monitors/integration';
 import { UserFacingError } from '@uptime/core/user-error';
 import { PROVIDERS } from '@uptime/providers/registry';
+import { ProviderError } from '@uptime/providers/shared/provider-error';
 import { router, useLocalSearchParams, useNavigation } from 'expo-router';
 import Plug from 'lucide-react-native/icons/plug';
 import { type ReactNode, useCallback, useRef, useState } from 'react';
@@ -39,6 +40,7 @@ import { AlertsSection } from './alerts-section';
 import { ConnectionSection, ProviderCard } from './connection-section';
 import { ProviderPicker } from './provider-picker';
 import { TestFailureBanner } from './test-failure-banner';
+import { useTestError } from './use-test-error';
 
 interface IntegrationFormProps {
   /** Null for a new integration. */
@@ -52,7 +54,7 @@ export function IntegrationForm({ integration, defaultValues }: IntegrationFormP
   // `defaultValues` follows the stored row, while the form keeps the values with which it opened.
   const [initialValues] = useState(defaultValues);
   const form = useForm({ defaultValues, resolver: zodResolver(integrationFormSchema) });
-  const [testError, setTestError] = useState<UserFacingError | null>(null);
+  const [testError, setTestError] = useTestError(form);
   const [newOrigin, setNewOrigin] = useState<string | null>(null);
   const [isConfirmingOrigin, setIsConfirmingOrigin] = useState(false);
   const confirmedOriginRef = useRef<string | null>(null);
@@ -88,6 +90,8 @@ export function IntegrationForm({ integration, defaultValues }: IntegrationFormP
       if (!(error instanceof UserFacingError)) throw error;
       services.haptics.playFeedback('error');
       setTestError(error);
+      if (error instanceof ProviderError && error.code === 'auth_failed')
+        form.setError('apiKey', { message: 'The service did not accept this.' });
     }
   });
 
@@ -127,7 +131,7 @@ export function IntegrationForm({ integration, defaultValues }: IntegrationFormP
         <ScreenScroll>
           {isNew && <PlanLimitBanner resource="integrations" />}
           <ProviderCard onChange={isNew ? changeProvider : undefined} />
-          <ConnectionSection isKeyShared={integration?.isKeyShared ?? false} />
+          <ConnectionSection isNew={isNew} isKeyShared={integration?.isKeyShared ?? false} />
           <AlertsSection integrationId={integration?.id ?? null} />
         </ScreenScroll>
         <ConfirmSheet

@@ -4,7 +4,7 @@ import { activatePaidPlan, verifyPlan } from '../../../engine/plan/verify-plan';
 import type { PurchaseOutcome, SubscriptionOffer } from '../../../services/purchases';
 import type { Services } from '../../../services/services';
 
-export type StoreOutcome = PurchaseOutcome | 'failed' | 'not_found' | 'unavailable';
+export type StoreOutcome = PurchaseOutcome | 'failed' | 'not_found';
 
 /** Returns null when the store is unavailable. */
 export function fetchOffer({ purchases }: Services): Promise<SubscriptionOffer | null> {
@@ -22,7 +22,7 @@ export async function restorePurchase(services: Services): Promise<StoreOutcome>
     await services.purchases.restorePurchases();
     if (!(await services.purchases.hasActiveSubscription())) return 'not_found';
   } catch {
-    return 'unavailable';
+    throw new UserFacingError('The store didn’t answer, so nothing was restored.');
   }
   await activatePaidPlan(services);
   return 'purchased';

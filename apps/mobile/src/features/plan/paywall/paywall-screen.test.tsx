@@ -78,3 +78,26 @@ it('loads the price on a retry after the store was unavailable', async () => {
 
   expect(await screen.findByText(PURCHASE_LABEL)).toBeOnTheScreen();
 });
+
+describe('a restore while the store is unavailable', () => {
+  beforeEach(async () => {
+    await renderApp(services, '/paywall');
+    await screen.findByText(PURCHASE_LABEL);
+    services.purchases.isStoreAvailable = false;
+    await userEvent.press(screen.getByText('Restore purchase'));
+    await screen.findByText('The store is unavailable');
+  });
+
+  it('removes the purchase button', () => {
+    expect(screen.queryByText(PURCHASE_LABEL)).toBeNull();
+  });
+
+  it('leaves no banner once the store is back', async () => {
+    services.purchases.isStoreAvailable = true;
+
+    await userEvent.press(screen.getByText('Try again'));
+
+    await screen.findByText(PURCHASE_LABEL);
+    expect(screen.queryByText('The store is unavailable')).toBeNull();
+  });
+});

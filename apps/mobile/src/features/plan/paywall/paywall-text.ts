@@ -18,8 +18,12 @@ const REASON_MESSAGES: Record<PaywallReason, string> = {
 
 /** `reason` comes from a link, so it can be any text. */
 export function getReasonMessage(reason: string | undefined, monitorCount: number): string {
+  // After a lapse, locked monitors count toward the limit too.
+  if (reason === 'monitors' && monitorCount > FREE_LIMITS.monitors) {
+    return `The free plan includes ${FREE_LIMITS.monitors} monitors, and you have ${monitorCount}. ${DRAFT_NOTE}`;
+  }
   // An import can exceed the limit while free monitors remain.
-  if (reason === 'monitors' && monitorCount >= FREE_LIMITS.monitors) {
+  if (reason === 'monitors' && monitorCount === FREE_LIMITS.monitors) {
     return `You have used all ${FREE_LIMITS.monitors} free monitors. ${DRAFT_NOTE}`;
   }
   const entry = Object.entries(REASON_MESSAGES).find(([knownReason]) => knownReason === reason);

@@ -2,7 +2,7 @@ import CircleAlert from 'lucide-react-native/icons/circle-alert';
 import CloudOff from 'lucide-react-native/icons/cloud-off';
 import Hourglass from 'lucide-react-native/icons/hourglass';
 import SearchX from 'lucide-react-native/icons/search-x';
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { AppText } from '../../../components/app-text';
@@ -39,7 +39,7 @@ function LegalLinks(): ReactNode {
   );
 }
 
-const BANNERS: Record<Exclude<StoreOutcome, 'purchased'>, BannerProps> = {
+const BANNERS: Record<Exclude<StoreOutcome, 'purchased'> | 'unavailable', BannerProps> = {
   pending: {
     tone: 'accent',
     icon: Hourglass,
@@ -72,7 +72,7 @@ const BANNERS: Record<Exclude<StoreOutcome, 'purchased'>, BannerProps> = {
   },
 };
 
-function StoreBanner({ outcome }: { outcome: StoreOutcome | null }): ReactNode {
+function StoreBanner({ outcome }: { outcome: StoreOutcome | 'unavailable' | null }): ReactNode {
   if (outcome === null || outcome === 'purchased') return null;
   return <Banner {...BANNERS[outcome]} />;
 }
@@ -82,9 +82,17 @@ export function PurchaseControls(): ReactNode {
   const { value: offer, refresh: refreshOffer } = useSystemValue(fetchOffer);
   const [outcome, setOutcome] = useState<StoreOutcome | null>(null);
 
+  useEffect(() => services.networkInfo.subscribe(refreshOffer), [services, refreshOffer]);
+
   async function sendStoreRequest(sendRequest: (services: Services) => Promise<StoreOutcome>): Promise<void> {
     setOutcome(null);
-    setOutcome(await sendRequest(services));
+    // Only the offer says whether the store is available.
+    setOutcome(await sendRequest(services).finally(refreshOffer));
+  }
+
+  function retryOffer(): void {
+    setOutcome(null);
+    refreshOffer();
   }
 
   const purchaseAction = useAction(() => sendStoreRequest(purchasePlan));
@@ -94,7 +102,7 @@ export function PurchaseControls(): ReactNode {
     <View style={styles.controls}>
       <StoreBanner outcome={offer === null ? 'unavailable' : outcome} />
       {offer === null ? (
-        <Button label="Try again" onPress={refreshOffer} />
+        <Button label="Try again" onPress={retryOffer} />
       ) : (
         <Button
           label={offer === undefined ? 'Loading price' : `Get Pro for ${formatPrice(offer)}`}

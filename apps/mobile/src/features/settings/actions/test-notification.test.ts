@@ -4,6 +4,9 @@ import { startRelayFixture } from '@uptime/test/support/relay-services';
 import { getDeliveredTitles } from '@uptime/test/support/seed';
 import { createTestServices } from '@uptime/test/support/sqlite-services';
 
+import { querySetting } from '../../../database/tables/settings';
+import { RELAY_STATUS_SETTING } from '../../../engine/context/relay-status';
+import { syncWithRelay } from '../../../engine/relay/relay-sync';
 import { reportTestPush } from '../../../engine/relay/test-push';
 import { sendTestNotification } from './test-notification';
 
@@ -56,6 +59,29 @@ it('presents a local notification when the relay is unreachable', async () => {
   await sendTestNotification(services);
 
   expect(getDeliveredTitles(services)).toEqual(['Test notification']);
+});
+
+it('stores that the relay is unreachable', async () => {
+  const { services } = await startRelayFixture();
+  await syncWithRelay(services);
+  services.httpClient = { sendRequest: () => Promise.reject(new NetworkError('timeout')) };
+
+  await sendTestNotification(services);
+
+  expect(await querySetting(services.database, RELAY_STATUS_SETTING).fetch()).toBe('unreachable');
+});
+
+it('does not call the relay unavailable when only the test request has failed', async () => {
+  const { services } = await startRelayFixture();
+  const { httpClient } = services;
+  services.httpClient = {
+    sendRequest: (request) =>
+      request.url.endsWith('/notifications/test')
+        ? Promise.reject(new NetworkError('timeout'))
+        : httpClient.sendRequest(request),
+  };
+
+  expect(await sendTestNotification(services)).toEqual({ kind: 'local', cause: 'test_failed' });
 });
 
 it('reports a denied permission', async () => {

@@ -1,13 +1,17 @@
 import { UserFacingError } from '@uptime/core/user-error';
 
+import { querySetting } from '../../../database/tables/settings';
+import { RELAY_STATUS_SETTING } from '../../../engine/context/relay-status';
 import { buildNotice, deliverAlert } from '../../../engine/delivery/deliver-alert';
 import { RelayError } from '../../../engine/relay/relay-client';
+import { syncWithRelay } from '../../../engine/relay/relay-sync';
 import { requestTestPush, TEST_PUSH_TIMEOUT_MS, waitForTestPush } from '../../../engine/relay/test-push';
 import { createId } from '../../../engine/runtime/random-ids';
 import type { Services } from '../../../services/services';
 import { listBlockedChannelNames } from './notification-settings';
 
-export type FallbackCause = 'no_relay' | 'relay_unavailable' | 'no_push_token' | 'push_failed' | 'timeout';
+export type FallbackCause =
+  'no_relay' | 'relay_unavailable' | 'test_failed' | 'no_push_token' | 'push_failed' | 'timeout';
 
 export type NotificationTestResult =
   | { kind: 'denied' }
@@ -53,5 +57,9 @@ export async function sendTestNotification(services: Services): Promise<Notifica
     if ((await deliverAlert(services, alert, null)) !== 'delivered')
       throw new UserFacingError('This phone couldn’t show the notification. Please try again.');
   }
-  return result;
+  // The stored status of the relay must not contradict the result.
+  await syncWithRelay(services);
+  const isConnected = (await querySetting(services.database, RELAY_STATUS_SETTING).fetch()) === 'connected';
+  const wasUnavailable = result.kind === 'local' && result.cause === 'relay_unavailable';
+  return isConnected && wasUnavailable ? { kind: 'local', cause: 'test_failed' } : result;
 }
