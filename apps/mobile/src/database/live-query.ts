@@ -57,6 +57,36 @@ export function sortQuery<T>(query: LiveQuery<T[]>, getSortKey: (row: T) => numb
   return mapQuery(query, (rows) => rows.sort((first, second) => getSortKey(first) - getSortKey(second)));
 }
 
+/**
+ * Gives all subscribers one subscription to `query`. Each subscription costs time in proportion to its rows on every
+ * write to their table.
+ */
+export function shareQuery<T>(query: LiveQuery<T>): LiveQuery<T> {
+  const subscribers = new Set<{ listener: (value: T) => void }>();
+  let latest: { value: T } | null = null;
+  let unsubscribe: (() => void) | null = null;
+
+  function publishValue(value: T): void {
+    latest = { value };
+    for (const { listener } of subscribers) listener(value);
+  }
+
+  return {
+    fetch: query.fetch,
+    subscribe(listener) {
+      const subscriber = { listener };
+      subscribers.add(subscriber);
+      if (subscribers.size === 1) unsubscribe = query.subscribe(publishValue);
+      else if (latest !== null) listener(latest.value);
+      return () => {
+        if (!subscribers.delete(subscriber) || subscribers.size > 0) return;
+        unsubscribe?.();
+        latest = null;
+      };
+    },
+  };
+}
+
 export function queryRow<T extends Row>(
   database: Database,
   table: Table<T>,

@@ -2,7 +2,15 @@ import { type Database, Q } from '@nozbe/watermelondb';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { getAbsence } from '@uptime/core/monitors/monitor-config';
 
-import { type LiveQuery, mapQuery, queryRow, queryRows, queryRowsById, sortQuery } from '../live-query';
+import {
+  type LiveQuery,
+  mapQuery,
+  queryRow,
+  queryRows,
+  queryRowsById,
+  shareQuery,
+  sortQuery,
+} from '../live-query';
 import { BOOLEAN, JSON_TEXT, NUMBER, OPTIONAL_NUMBER, OPTIONAL_STRING, STRING, type Table } from '../table';
 
 export const monitorsTable: Table<Monitor> = {
@@ -37,9 +45,15 @@ function omitHiddenMonitors(monitors: Monitor[]): Monitor[] {
   return monitors.filter(({ config }) => !getAbsence(config)?.isHidden);
 }
 
+const monitorQueries = new WeakMap<Database, LiveQuery<Monitor[]>>();
+
 /** Includes hidden monitors. A list, count or picker uses `queryVisibleMonitors`. */
 export function queryMonitors(database: Database): LiveQuery<Monitor[]> {
-  return sortQuery(queryRows(database, monitorsTable), ({ createdAt }) => createdAt);
+  const query =
+    monitorQueries.get(database) ??
+    shareQuery(sortQuery(queryRows(database, monitorsTable), ({ createdAt }) => createdAt));
+  monitorQueries.set(database, query);
+  return query;
 }
 
 export function queryVisibleMonitors(database: Database): LiveQuery<Monitor[]> {
