@@ -1,4 +1,4 @@
-import { FREE_LIMITS, type Plan } from '@uptime/core/entitlements';
+import { FREE_LIMITS } from '@uptime/core/entitlements';
 import { formatCount } from '@uptime/core/text';
 import ExternalLink from 'lucide-react-native/icons/external-link';
 import Sparkles from 'lucide-react-native/icons/sparkles';
@@ -61,18 +61,14 @@ export function AboutSection(): ReactNode {
   );
 }
 
-function describeUsage(plan: Plan, { monitors, servers }: LimitedRows): string {
-  function formatUsage(items: readonly { isLocked: boolean }[], limit: number, noun: string): string {
-    const activeCount = items.filter(({ isLocked }) => !isLocked).length;
-    return plan === 'pro' ? formatCount(activeCount, noun) : `${activeCount} of ${formatCount(limit, noun)}`;
-  }
-
+/** A locked item uses no slot. */
+function describeUsage({ monitors, servers }: LimitedRows): string {
+  const formatUsage = (items: readonly { isLocked: boolean }[], limit: number, noun: string): string =>
+    `${items.filter(({ isLocked }) => !isLocked).length}\u00A0of\u00A0${formatCount(limit, noun)}`;
   return [
     formatUsage(monitors, FREE_LIMITS.monitors, 'monitor'),
     formatUsage(servers, FREE_LIMITS.servers, 'server'),
-  ]
-    .map((text) => text.replace(' of ', '\u00A0of\u00A0'))
-    .join(' · ');
+  ].join(' · ');
 }
 
 export function PlanCard(): ReactNode {
@@ -88,7 +84,7 @@ export function PlanCard(): ReactNode {
     <RowCard>
       <ListRow
         title={isPro ? 'Pro plan' : 'Free plan'}
-        subtitle={describeUsage(plan, items)}
+        subtitle={isPro ? 'No limit on monitors or servers' : describeUsage(items)}
         leading={<IconBadge icon={Sparkles} tone="accent" />}
         trailing={
           <View style={[styles.pill, { backgroundColor: isPro ? colors.surfaceVariant : colors.primary }]}>

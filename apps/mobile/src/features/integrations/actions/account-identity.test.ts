@@ -1,6 +1,11 @@
 import { type ProviderId, providerIdSchema } from '@uptime/core/monitors/integration';
+import { buildIntegrationDraft } from '@uptime/dev/scenarios/sample-integrations';
 import { buildFakeMonitor } from '@uptime/dev/servers/providers/sample-monitors';
-import { connectTestProvider, type IntegrationFixture } from '@uptime/test/support/integration-fixture';
+import {
+  connectTestProvider,
+  type IntegrationFixture,
+  startTestProviders,
+} from '@uptime/test/support/integration-fixture';
 import { setPlan } from '@uptime/test/support/seed';
 import { createTestServices } from '@uptime/test/support/sqlite-services';
 
@@ -36,10 +41,22 @@ it.each(providerIdSchema.options)('refuses another key of the same %s account', 
   await expect(creation).rejects.toThrow(DuplicateAccountError);
 });
 
-it('refuses the same key at another address', async () => {
+it('refuses the same key and monitors at another address', async () => {
   const { services } = await connectOnProPlan('uptime_kuma');
 
   await expect(connectTestProvider(services)).rejects.toThrow(DuplicateAccountError);
+});
+
+it('accepts the same key at another server with other monitors', async () => {
+  const { services } = await connectOnProPlan('uptime_kuma');
+  const providers = await startTestProviders(services);
+  providers.accounts.uptime_kuma.monitors = [
+    buildFakeMonitor({ name: 'Printer', url: 'https://printer.example.org' }),
+  ];
+
+  await createIntegration(services, buildIntegrationDraft(providers));
+
+  expect(await queryIntegrations(services.database).fetch()).toHaveLength(2);
 });
 
 it('accepts a second Gatus server with the same password and monitors', async () => {

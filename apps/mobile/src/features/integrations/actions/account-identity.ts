@@ -43,13 +43,13 @@ async function isSameAccount(
   const { id, provider } = integration;
   if (provider !== account.provider) return false;
   const credentials = await readCredentials(services, id);
-  // A generated key identifies its account at any address. A password can be reused on another server.
-  const isGeneratedKey = PROVIDERS[provider].form.username === null;
-  if (isGeneratedKey && credentials?.apiKey === account.apiKey) return true;
-
-  // Servers at two addresses can watch the same targets on purpose, for example from two regions.
   const baseUrl = getUnmaskedBaseUrl(integration, credentials);
-  if (getProviderUrl({ provider, baseUrl }) !== getProviderUrl(account)) return false;
+  const isSameAddress = getProviderUrl({ provider, baseUrl }) === getProviderUrl(account);
+  // A password does not identify an account, because several servers can have the same one.
+  const isSameKey = PROVIDERS[provider].form.username === null && credentials?.apiKey === account.apiKey;
+  if (isSameAddress && isSameKey) return true;
+  // Two servers can watch the same targets on purpose, for example from two regions.
+  if (!isSameAddress && !isSameKey) return false;
   return hasSharedMonitor(await fetchExternalMonitors(services.database, id), listedMonitors);
 }
 

@@ -45,7 +45,10 @@ interface RealTimeProps {
   onOpenSetup: () => void;
 }
 
-function WebhookRows({ status: { integration, syncState }, onOpenSetup }: RealTimeProps): ReactNode {
+function WebhookRows({
+  status: { integration, syncState, alertPath },
+  onOpenSetup,
+}: RealTimeProps): ReactNode {
   const services = useServices();
   const [isConfirming, setIsConfirming] = useState(false);
   const enableAction = useAction(async (isEnabled: boolean) => {
@@ -75,7 +78,7 @@ function WebhookRows({ status: { integration, syncState }, onOpenSetup }: RealTi
         isDisabled={enableAction.isRunning}
         onChange={(isOn) => (isOn ? setIsConfirming(true) : enableAction.run(false))}
       />
-      {integration.hasWebhook && (
+      {integration.hasWebhook && alertPath !== 'webhook_conflict' && (
         <ListRow title="Webhook URL and setup" subtitle={lastCallText} onPress={onOpenSetup} />
       )}
       <WebhookConsentSheet
