@@ -9,7 +9,7 @@ captureScreenState('groups-many', { ...GROUPS, scenario: 'groups-many', expected
 
 captureScreenState('groups-dragging', {
   ...GROUPS,
-  expectedText: 'Drag to reorder',
+  expectedText: 'Dashboard order',
   prepare: (app) => holdOver(app.getByLabel('Drag Production'), app.getByLabel('Drag Uptime Kuma')),
 });
 

@@ -23,7 +23,7 @@ import { updateGroup } from '../../engine/edits/edit-groups';
 import { useAction } from '../../hooks/use-action';
 import { useServices } from '../../services/services-context';
 import { MIN_TOUCH_SIZE } from '../../theme/metrics';
-import { MAX_CHIP_FONT_SCALE } from '../../theme/typography';
+import { MAX_CHIP_FONT_SCALE, MAX_HEADER_FONT_SCALE } from '../../theme/typography';
 import type { GroupSection } from './dashboard-items';
 import type { DashboardData } from './use-dashboard-data';
 
@@ -50,27 +50,29 @@ function CountsText({
     (latestAt, { monitor }) => Math.max(latestAt, getLastObservedAt(monitor, []) ?? 0),
     0,
   );
-  const countsText = describeCounts(counts);
   return (
-    <View style={[styles.detail, styles.counts]}>
+    <AppText
+      variant="caption"
+      color="onSurfaceVariant"
+      maxFontSizeMultiplier={MAX_HEADER_FONT_SCALE}
+      style={styles.detail}
+    >
       <AppText
         variant="caption"
         color={counts.down > 0 ? 'statusDown' : 'onSurfaceVariant'}
-        maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}
-        style={styles.name}
+        maxFontSizeMultiplier={MAX_HEADER_FONT_SCALE}
       >
-        {countsText}
+        {describeCounts(counts)}
       </AppText>
       {layout === 'list' && observedAt > 0 && (
         <TimeText
           variant="caption"
           color="onSurfaceVariant"
-          isTabular
-          maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}
-          getText={(now) => formatAge(observedAt, now)}
+          maxFontSizeMultiplier={MAX_HEADER_FONT_SCALE}
+          getText={(now) => ` · ${formatAge(observedAt, now)}`}
         />
       )}
-    </View>
+    </AppText>
   );
 }
 
@@ -87,12 +89,12 @@ function SyncLink({ integration, isOffline }: { integration: Integration; isOffl
     <Touchable
       role="link"
       onPress={() => router.navigate({ pathname: '/integration/[id]', params: { id: integration.id } })}
-      style={[styles.detail, styles.link]}
+      style={styles.link}
     >
       <TimeText
         variant={integration.state === 'ok' ? 'caption' : 'captionStrong'}
         color={integration.state === 'ok' ? 'onSurfaceVariant' : 'statusDown'}
-        maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}
+        maxFontSizeMultiplier={MAX_HEADER_FONT_SCALE}
         style={styles.linkText}
         getText={(now) => describeSync(integration, isOffline, now)}
       />
@@ -179,10 +181,9 @@ const styles = StyleSheet.create({
     paddingRight: 8,
   },
   name: { flexShrink: 1 },
-  detail: { maxWidth: '55%' },
-  counts: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end', columnGap: 8 },
+  detail: { maxWidth: '60%', textAlign: 'right' },
   linkText: { textAlign: 'right' },
-  link: { minHeight: MIN_TOUCH_SIZE, justifyContent: 'center' },
+  link: { maxWidth: '60%', minHeight: MIN_TOUCH_SIZE, justifyContent: 'center' },
   menu: {
     width: MIN_TOUCH_SIZE,
     height: MIN_TOUCH_SIZE,

@@ -8,7 +8,7 @@ import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import CircleQuestionMark from 'lucide-react-native/icons/circle-question-mark';
 import Siren from 'lucide-react-native/icons/siren';
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, Text, View } from 'react-native';
 
 import { AppText } from '../../components/app-text';
 import { Card } from '../../components/card';
@@ -32,6 +32,7 @@ import {
 } from '../incidents/components/incident-status';
 import { formatElapsedTime, joinTextParts } from '../incidents/components/incident-text';
 import { useIncidentPolicies } from '../incidents/components/use-incident-policies';
+import { useIsNarrow } from './use-is-narrow';
 
 const REFRESH_INTERVAL_MS = 10 * SECOND_MS;
 const CIRCLE_SIZE = 36;
@@ -41,14 +42,18 @@ function describeFailures(
   status: IncidentStatus,
   escalation: EscalationStatus,
 ): string {
-  if (status.kind === 'unknown') return joinTextParts(['Last seen down', status.reason, escalation.text]);
+  if (status.kind === 'unknown') return `Last seen down · ${status.reason}\n${escalation.text}`;
   const failingCount = listFailing(incident.members).length;
   const countText =
     incident.monitorId === null && failingCount > 0 ? formatCount(failingCount, 'monitor') : '';
   const dependentsText = describeDependents(incident);
+  if (dependentsText === '') return joinTextParts([countText, escalation.text]);
   // A root cause's dependents fill the line, so its reminders are mentioned only when they have stopped.
-  const isEscalationOmitted = failingCount > 0 && dependentsText !== '' && escalation.isActive;
-  return joinTextParts([countText, dependentsText, isEscalationOmitted ? '' : escalation.text]);
+  const isEscalationOmitted = failingCount > 0 && escalation.isActive;
+  return joinTextParts(
+    [joinTextParts([countText, dependentsText]), isEscalationOmitted ? '' : escalation.text],
+    '\n',
+  );
 }
 
 function StatusBadge({ isDown, isAcknowledged }: { isDown: boolean; isAcknowledged: boolean }): ReactNode {
@@ -111,6 +116,7 @@ function OtherIncidentsRow({
 
 export function IncidentBanner({ incident, otherIncidents }: IncidentBannerProps): ReactNode {
   const colors = useColors();
+  const isNarrow = useIsNarrow();
   const policies = useIncidentPolicies(incident);
   const now = useCurrentTime(REFRESH_INTERVAL_MS);
   if (policies === undefined) return null;
@@ -121,10 +127,13 @@ export function IncidentBanner({ incident, otherIncidents }: IncidentBannerProps
   const isAcknowledged = acknowledgedAt !== null;
   const tone = isDown && !isAcknowledged ? 'down' : undefined;
   const headline = getHeadline(incident, status);
-  const subtitle = joinTextParts([
-    describeFailures(incident, status, getEscalationStatus(incident, policies, now)),
-    describeUnobservedTime(unobservedMs) ?? '',
-  ]);
+  const subtitle = joinTextParts(
+    [
+      describeFailures(incident, status, getEscalationStatus(incident, policies, now)),
+      describeUnobservedTime(unobservedMs) ?? '',
+    ],
+    '\n',
+  );
   const durationText = isDown ? formatDuration(Math.max(0, now - failedAt)) : '';
 
   return (
@@ -135,26 +144,22 @@ export function IncidentBanner({ incident, otherIncidents }: IncidentBannerProps
           onPress={() => openIncidentScreen(id)}
           style={styles.summary}
         >
-          <StatusBadge isDown={isDown} isAcknowledged={isAcknowledged} />
+          {!isNarrow && <StatusBadge isDown={isDown} isAcknowledged={isAcknowledged} />}
           <View style={styles.texts}>
-            <View style={styles.title}>
-              <AppText
-                variant="heading"
-                maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}
-                style={styles.shrinkingText}
-              >
-                {headline}
-              </AppText>
+            <AppText variant="heading" maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}>
+              <Text>{headline}</Text>
               {isDown && (
                 <TimeText
                   variant="heading"
                   color={isAcknowledged ? 'onSurfaceVariant' : 'statusDown'}
                   isTabular
                   maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}
-                  getText={(currentTime) => formatElapsedTime(currentTime - failedAt)}
+                  getText={(currentTime) =>
+                    ` · ${formatElapsedTime(currentTime - failedAt).replace(' ', '\u00A0')}`
+                  }
                 />
               )}
-            </View>
+            </AppText>
             <AppText variant="caption" color="onSurfaceVariant">
               {subtitle}
             </AppText>
@@ -179,7 +184,6 @@ const styles = StyleSheet.create({
   row: { flexDirection: 'row' },
   summary: { flex: 1, flexDirection: 'row', alignItems: 'center', gap: 10, padding: 12 },
   texts: { flex: 1 },
-  title: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 8 },
   shrinkingText: { flexShrink: 1, maxWidth: '100%' },
   circle: {
     width: CIRCLE_SIZE,

@@ -30,7 +30,12 @@ function AgeText({
   const observedAt = getLastObservedAt(monitor, integration ? [integration] : []);
   if (observedAt === null) return null;
   return (
-    <TimeText variant="footnote" color="onSurfaceVariant" getText={(now) => formatAge(observedAt, now)} />
+    <TimeText
+      variant="footnote"
+      color="onSurfaceVariant"
+      getText={(now) => formatAge(observedAt, now)}
+      style={styles.age}
+    />
   );
 }
 
@@ -122,10 +127,11 @@ const styles = StyleSheet.create({
     flexWrap: 'wrap',
     alignContent: 'flex-start',
     alignItems: 'center',
-    justifyContent: 'space-between',
-    columnGap: 4,
+    columnGap: 2,
     paddingBottom: 9,
   },
   summary: { maxWidth: '100%', flexDirection: 'row', alignItems: 'center', gap: 4 },
+  // The width is constant, so that a ticking age does not change the tile's height.
+  age: { minWidth: 50, marginLeft: 'auto', textAlign: 'right' },
   summaryText: { flexShrink: 1, minWidth: 0 },
 });

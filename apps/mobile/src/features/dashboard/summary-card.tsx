@@ -19,8 +19,10 @@ import { queryResolvedIncidents } from '../../database/queries/incident-history'
 import { queryDailyTotals } from '../../database/tables/daily-totals';
 import { useCalendar } from '../../hooks/use-calendar';
 import { useLiveQuery } from '../../hooks/use-live-query';
+import { MAX_CHIP_FONT_SCALE } from '../../theme/typography';
 import { getOverallStatus } from './overall-status';
 import type { DashboardData } from './use-dashboard-data';
+import { useIsNarrow } from './use-is-narrow';
 
 /** Reads every monitor's timeline, so it is computed each minute and when a status changes, not for each result. */
 function useRecentUptime({ entries, context, now }: DashboardData, counts: StatusCounts): RecentUptime {
@@ -41,6 +43,7 @@ function useRecentUptime({ entries, context, now }: DashboardData, counts: Statu
 
 export function SummaryCard({ data, counts }: { data: DashboardData; counts: StatusCounts }): ReactNode {
   const { entries, network } = data;
+  const isNarrow = useIsNarrow();
   const lastIncidents = useLiveQuery((database) => queryResolvedIncidents(database, 1));
   const { status, sentence } = getOverallStatus(counts, !network.isConnected);
   const { icon, tone } = STATUS_APPEARANCE[status];
@@ -60,9 +63,11 @@ export function SummaryCard({ data, counts }: { data: DashboardData; counts: Sta
   return (
     <Card accessible style={styles.card}>
       <View style={styles.header}>
-        <IconBadge icon={status === 'up' ? Check : icon} tone={tone} isRound />
+        {!isNarrow && <IconBadge icon={status === 'up' ? Check : icon} tone={tone} isRound />}
         <View style={styles.texts}>
-          <AppText variant="heading">{sentence}</AppText>
+          <AppText variant="heading" maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}>
+            {sentence}
+          </AppText>
           <TimeText variant="caption" color="onSurfaceVariant" getText={getSubtitle} />
         </View>
         <View style={styles.uptime}>
@@ -78,7 +83,12 @@ export function SummaryCard({ data, counts }: { data: DashboardData; counts: Sta
         <StatusStrip bars={bars} height={24} />
       </View>
       {observedText !== null && (
-        <AppText variant="footnote" color="onSurfaceVariant" style={styles.observed}>
+        <AppText
+          variant="footnote"
+          color="onSurfaceVariant"
+          maxFontSizeMultiplier={MAX_CHIP_FONT_SCALE}
+          style={styles.observed}
+        >
           {observedText}
         </AppText>
       )}

@@ -92,7 +92,7 @@ it('does not call the root cause down while only its dependents are', async () =
 
   await renderApp(services);
 
-  expect(await screen.findByText('Traefik is back up · Next alert in 2 min')).toBeVisible();
+  expect(await screen.findByText('Traefik is back up\nNext alert in 2 min')).toBeVisible();
 });
 
 it('keeps the longer mute of a dependent when the remaining failures are muted', async () => {

@@ -66,7 +66,7 @@ function GroupList({
   return (
     <>
       <View style={styles.header}>
-        <SectionHeader title="Dashboard order" detail="Drag to reorder" />
+        <SectionHeader title="Dashboard order" />
       </View>
       <SortableList
         items={groups}
@@ -83,7 +83,7 @@ function GroupList({
         onMove={(groupId, toIndex) => moveGroup(services, groupId, toIndex)}
         footer={
           <SectionFooter
-            text={`A group moves to the top of the Dashboard while one of its monitors is down. ${CORRELATION_NOTE}`}
+            text={`Drag a handle to reorder. A group with a monitor down is shown first. ${CORRELATION_NOTE}`}
           />
         }
       />

@@ -1,4 +1,4 @@
-import GripHorizontal from 'lucide-react-native/icons/grip-horizontal';
+import Menu from 'lucide-react-native/icons/menu';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
@@ -95,7 +95,7 @@ export function SortableRow({
       {children}
       <GestureDetector gesture={dragGesture}>
         <View role="img" aria-label={`Drag ${name}`} collapsable={false} style={styles.handle}>
-          <Icon icon={GripHorizontal} color={isDragged ? 'primary' : undefined} />
+          <Icon icon={Menu} color={isDragged ? 'primary' : undefined} />
         </View>
       </GestureDetector>
     </Animated.View>
