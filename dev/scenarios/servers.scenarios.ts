@@ -1,5 +1,6 @@
 import { NetworkError } from '@uptime/core/network';
 import type { Server } from '@uptime/core/servers/server';
+import { integrationsTable } from '@uptime/mobile/src/database/tables/integrations';
 import { monitorsTable, queryMonitors } from '@uptime/mobile/src/database/tables/monitors';
 import { serversTable } from '@uptime/mobile/src/database/tables/servers';
 import { putSetting } from '@uptime/mobile/src/database/tables/settings';
@@ -12,6 +13,7 @@ import { generateKeyPair } from '@uptime/ssh/key-pair';
 
 import { NO_NETWORK } from '../fakes/network-info';
 import { seedOutage } from './sample-data';
+import { buildIntegration } from './sample-integrations';
 import { seedSecrets } from './sample-secrets';
 import { buildSampleSshServer } from './sample-ssh';
 import { buildServer } from './sample-servers';
@@ -123,6 +125,7 @@ export const scenarios: Record<string, Scenario> = {
     await seedServers(services);
     await applyChanges(services.database, [
       putSetting(PLAN_SETTING, 'free'),
+      putRow(integrationsTable, buildIntegration({ isLocked: true })),
       ...[NAS, RUNNER].map((server) => putRow(serversTable, { ...server, isLocked: true })),
     ]);
   },

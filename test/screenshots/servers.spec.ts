@@ -43,6 +43,7 @@ const STATES: [name: string, scenario: string, path: string, expectedText: strin
   ['form', 'empty', '/server-form', 'New server'],
   ['form-limit', 'servers-free', '/server-form', 'Another server needs Pro'],
   ['form-monitor-limit', 'servers-free', '/monitor-form', 'Another monitor needs Pro'],
+  ['form-integration-limit', 'servers-free', '/integration-form', 'Another connected service needs Pro'],
   [
     'form-replace-key',
     'servers-changed-key',

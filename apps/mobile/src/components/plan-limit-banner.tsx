@@ -28,7 +28,7 @@ export function PlanLimitBanner({ resource }: { resource: LimitedResource }): Re
       tone="accent"
       icon={Lock}
       title={`Another ${noun} needs Pro`}
-      message={`The free plan includes ${formatCount(FREE_LIMITS[resource], noun)}, and you have ${itemCount}.`}
+      message={`The free plan includes ${formatCount(FREE_LIMITS[resource], noun)}.`}
       action={{ label: 'See Pro', onPress: () => openPaywall(resource) }}
     />
   );

@@ -16,6 +16,14 @@ it('joins queued chunks into one base64 batch', async () => {
   expect(await queue.readBatch()).toBe('YWJj');
 });
 
+it('encodes every byte value of a long chunk', async () => {
+  const queue = createOutputQueue();
+  const chunk = Uint8Array.from({ length: 10_000 }, (_value, index) => index % 256);
+  void queue.writeChunk(chunk);
+
+  expect(await queue.readBatch()).toBe(Buffer.from(chunk).toString('base64'));
+});
+
 it('leaves a chunk unacknowledged while its batch renders', async () => {
   const { onRendered } = await createQueueWithReadChunk();
 

@@ -1,8 +1,7 @@
 import { concatBytes } from '@noble/hashes/utils.js';
-import { base64 } from '@scure/base';
 
-// Keeps the spread into `concatBytes` below the engine's argument limit.
-const MAX_BATCH_CHUNK_COUNT = 4096;
+// Below every engine's limit for one call.
+const MAX_ARGUMENT_COUNT = 4096;
 
 /** Carries a shell's output to the terminal view, which pulls one batch at a time. */
 export interface OutputQueue {
@@ -15,6 +14,19 @@ export interface OutputQueue {
 interface QueuedChunk {
   chunk: Uint8Array;
   markRendered(): void;
+}
+
+/** On Hermes, `btoa` is native and several times faster than an encoder in JavaScript. */
+function encodeBase64(bytes: Uint8Array): string {
+  let binaryText = '';
+  for (let offset = 0; offset < bytes.length; offset += MAX_ARGUMENT_COUNT) {
+    binaryText += Reflect.apply(
+      String.fromCharCode,
+      null,
+      bytes.subarray(offset, offset + MAX_ARGUMENT_COUNT),
+    );
+  }
+  return btoa(binaryText);
 }
 
 export function createOutputQueue(): OutputQueue {
@@ -32,8 +44,8 @@ export function createOutputQueue(): OutputQueue {
     async readBatch() {
       renderingChunks.forEach(({ markRendered }) => markRendered());
       if (queuedChunks.length === 0) await new Promise<void>((resolve) => (notifyReader = resolve));
-      renderingChunks = queuedChunks.splice(0, MAX_BATCH_CHUNK_COUNT);
-      return base64.encode(concatBytes(...renderingChunks.map(({ chunk }) => chunk)));
+      renderingChunks = queuedChunks.splice(0, MAX_ARGUMENT_COUNT);
+      return encodeBase64(concatBytes(...renderingChunks.map(({ chunk }) => chunk)));
     },
   };
 }

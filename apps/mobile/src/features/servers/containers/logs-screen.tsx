@@ -1,6 +1,5 @@
 import type { Server } from '@uptime/core/servers/server';
 import type { Container, ContainerListResult } from '@uptime/host/containers/container';
-import { readContainerLogs } from '@uptime/host/containers/container-commands';
 import {
   canStopContainer,
   formatContainerStatus,
@@ -33,6 +32,7 @@ import { type ConnectionView, useServerConnection, useServerRefresh } from '../h
 import { type ServerReading, STATE_POLL_INTERVAL_MS, useServerReading } from '../hooks/use-server-reading';
 import { ContainerNotice, ContainersGate } from './container-notice';
 import { LogViewer } from './log-viewer';
+import { readStyledLogs } from './read-logs';
 
 function ContainerButtons(controlProps: ContainerControlProps): ReactNode {
   const { requestAction, runningAction, sheets } = useContainerControl(controlProps);
@@ -77,7 +77,7 @@ function ContainerPage({ server, container, connection, list }: ContainerPagePro
   const isKeyboardVisible = useKeyboardState((keyboard) => keyboard.isVisible);
   const readLogs = useCallback(
     (_services: Services, client: SshClient, signal: AbortSignal) =>
-      readContainerLogs(client, { runtime, id }, signal),
+      readStyledLogs(client, { runtime, id }, signal),
     [runtime, id],
   );
   const logs = useServerReading(connection.client, readLogs, {

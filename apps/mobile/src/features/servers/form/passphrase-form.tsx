@@ -4,6 +4,7 @@ import { type ReactNode, useState } from 'react';
 
 import { Button } from '../../../components/button';
 import { RowCard } from '../../../components/card';
+import { DoubleTapGuard } from '../../../components/double-tap-guard';
 import { ProgressBar } from '../../../components/progress-bar';
 import { TextField } from '../../../components/text-field';
 import { useProgressAction } from '../../../hooks/use-progress-action';
@@ -49,6 +50,7 @@ export function PassphraseForm({ keyText, onDecrypted }: PassphraseFormProps): R
           <Button label="Cancel" variant="secondary" onPress={decryptAction.cancel} />
         </>
       )}
+      <DoubleTapGuard contentKey={progress === null} />
     </>
   );
 }

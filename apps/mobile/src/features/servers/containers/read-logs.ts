@@ -1,0 +1,14 @@
+import type { ContainerReference } from '@uptime/host/containers/container';
+import { readContainerLogs } from '@uptime/host/containers/container-commands';
+import type { CommandRunner } from '@uptime/host/run-script';
+
+import { mapWithYields } from '../../../database/yield-to-event-loop';
+import { type StyledLogLine, styleLogLine } from '../components/log-lines';
+
+export async function readStyledLogs(
+  client: CommandRunner,
+  container: ContainerReference,
+  signal?: AbortSignal,
+): Promise<StyledLogLine[]> {
+  return mapWithYields(await readContainerLogs(client, container, signal), styleLogLine);
+}
