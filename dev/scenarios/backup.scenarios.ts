@@ -54,7 +54,7 @@ export const scenarios: Record<string, Scenario> = {
     // Only the first chunk arrives.
     files.pickFile = async () => ({
       name: 'export.json',
-      sizeBytes: 160_000,
+      sizeBytes: 20_480,
       readBytes: (range) =>
         range?.offset === 0 ? Promise.resolve(new Uint8Array(range.length)) : new Promise(() => {}),
     });

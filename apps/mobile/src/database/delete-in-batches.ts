@@ -4,7 +4,7 @@ import type { TableDefinition } from './table';
 import { applyChanges, deleteRow } from './transaction';
 import { yieldToEventLoop } from './yield-to-event-loop';
 
-const BATCH_ROW_COUNT = 2000;
+const BATCH_ROW_COUNT = 500;
 
 /** A cached table needs a transaction, which also evicts the records and notifies live queries. */
 function deleteRows(database: Database, table: TableDefinition, ids: readonly string[]): Promise<void> {

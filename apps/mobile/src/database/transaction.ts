@@ -12,6 +12,10 @@ import {
   type Table,
   type TableDefinition,
 } from './table';
+import { isYieldDue, yieldToEventLoop } from './yield-to-event-loop';
+
+/** A transaction with fewer changes runs in one task. */
+const CHANGES_PER_STEP = 25;
 
 export interface Change {
   tableName: string;
@@ -32,20 +36,29 @@ export function deleteRow(table: TableDefinition, id: string): Change {
 
 interface RecordChange extends Change {
   record: Model | undefined;
+  /** Unlike a stored record, it can be prepared ahead of the commit, because no query sees it. */
+  newRecord: Model | null;
 }
 
 /** Pairs each change with its stored record. Of several changes to one row, the last one wins. */
 async function findRecords(database: Database, changes: readonly Change[]): Promise<RecordChange[]> {
   const changesByRow = new Map(changes.map((change) => [`${change.tableName}.${change.id}`, change]));
   const recordChanges: RecordChange[] = [];
-  for (const change of changesByRow.values())
-    recordChanges.push({ ...change, record: await findRecord(database, change.tableName, change.id) });
+  for (const change of changesByRow.values()) {
+    const { tableName, id, values } = change;
+    const record = await findRecord(database, tableName, id);
+    const isNew = record === undefined && values !== null;
+    const newRecord = isNew ? database.get(tableName).prepareCreateFromDirtyRaw({ ...values, id }) : null;
+    recordChanges.push({ ...change, record, newRecord });
+    if (recordChanges.length % CHANGES_PER_STEP === 0 && isYieldDue()) await yieldToEventLoop();
+  }
+  if (recordChanges.length >= CHANGES_PER_STEP && isYieldDue()) await yieldToEventLoop();
   return recordChanges;
 }
 
-function prepareChange(database: Database, { tableName, id, values, record }: RecordChange): Model | null {
+function prepareChange({ values, record, newRecord }: RecordChange): Model | null {
   if (values === null) return record?.prepareDestroyPermanently() ?? null;
-  if (record === undefined) return database.get(tableName).prepareCreateFromDirtyRaw({ ...values, id });
+  if (record === undefined) return newRecord;
   const changedNames = Object.keys(values).filter((name) => record._getRaw(name) !== values[name]);
   if (changedNames.length === 0) return null;
   invalidateDecodedRow(record);
@@ -59,7 +72,7 @@ async function commitRecordChanges(database: Database, changes: readonly Change[
   const snapshots = recordChanges.flatMap(({ record }) =>
     record ? [{ record, raw: { ...record._raw } }] : [],
   );
-  const preparedRecords = recordChanges.flatMap((change) => prepareChange(database, change) ?? []);
+  const preparedRecords = recordChanges.flatMap((change) => prepareChange(change) ?? []);
   if (preparedRecords.length === 0) return;
   try {
     await writeBatch(database, preparedRecords);
@@ -78,11 +91,15 @@ async function writeChanges(database: Database, changes: readonly Change[]): Pro
   const uncachedChanges = changes.filter(({ isUncached }) => isUncached);
   for (const name of new Set(uncachedChanges.map(({ tableName }) => tableName))) {
     const tableChanges = uncachedChanges.filter(({ tableName }) => tableName === name);
-    await insertUncached(
-      database,
-      name,
-      tableChanges.map(({ id, values }) => ({ ...values, id })),
-    );
+    for (let offset = 0; offset < tableChanges.length; offset += CHANGES_PER_STEP) {
+      if (offset > 0 && isYieldDue()) await yieldToEventLoop();
+      const stepChanges = tableChanges.slice(offset, offset + CHANGES_PER_STEP);
+      await insertUncached(
+        database,
+        name,
+        stepChanges.map(({ id, values }) => ({ ...values, id })),
+      );
+    }
   }
   await commitRecordChanges(
     database,
@@ -101,7 +118,7 @@ function enqueueTransaction<T>(database: Database, task: () => Promise<T>): Prom
 
 /**
  * Runs `buildChanges` while no other transaction runs, and commits its changes atomically, except that the rows
- * of an uncached table are committed just before the rest. `buildChanges` must not start another transaction,
+ * of an uncached table are committed in steps before the rest. `buildChanges` must not start another transaction,
  * which would deadlock. Rejects with `StorageError` when the commit fails.
  */
 export function runTransaction(
@@ -116,6 +133,8 @@ export function runTransaction(
       } catch (error) {
         throw new StorageError(error);
       }
+      // The commit cannot be divided, so it gets a task of its own.
+      if (changes.length >= CHANGES_PER_STEP && isYieldDue()) await yieldToEventLoop();
     }),
   );
 }

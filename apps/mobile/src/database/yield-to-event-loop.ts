@@ -1,5 +1,5 @@
-/** Half a frame at 60 Hz. */
-const MAX_TASK_MS = 8;
+/** With the iteration that exceeds it, a task still fits in a frame. */
+export const MAX_TASK_MS = 4;
 
 let resumedAt = 0;
 
@@ -24,7 +24,7 @@ export function isYieldDue(): boolean {
   return performance.now() - resumedAt > MAX_TASK_MS;
 }
 
-/** Like `items.map`, with a yield whenever one is due. */
+/** Like `items.map`, with a yield between two items whenever one is due. */
 export async function mapWithYields<T, U>(
   items: readonly T[],
   mapItem: (item: T, index: number) => U,
@@ -32,7 +32,7 @@ export async function mapWithYields<T, U>(
 ): Promise<U[]> {
   const results: U[] = [];
   for (const item of items) {
-    if (isYieldDue()) {
+    if (results.length > 0 && isYieldDue()) {
       reportFraction?.(results.length / items.length);
       await yieldToEventLoop();
     }

@@ -6,6 +6,7 @@ import { profileSchema } from '../automation/profile';
 import type { Calendar } from '../history/calendar';
 import { contactSchema } from '../contacts/contact';
 import { parseCronExpression } from '../monitors/cron-schedule';
+import type { DashboardLayout } from '../monitors/dashboard-layout';
 import { groupSchema } from '../monitors/group';
 import { integrationSchema } from '../monitors/integration';
 import { maintenanceWindowSchema } from '../monitors/maintenance-window';
@@ -56,6 +57,8 @@ export type Configuration = z.infer<typeof configurationSchema>;
 export interface ExportContent extends Configuration {
   formatVersion: number;
   exportedAt: number;
+  /** Version 1 has none. */
+  dashboardLayout?: DashboardLayout;
   calendar: Calendar;
   unresolvedIncidents: PhoneIncident[];
 }

@@ -4,6 +4,7 @@ import { type PhoneIncident, phoneIncidentSchema } from '../alerting/incident';
 import { incidentNoteSchema } from '../alerting/incident-note';
 import { calendarSchema } from '../history/calendar';
 import { MAX_CONTACT_COUNT } from '../contacts/contact';
+import { dashboardLayoutSchema } from '../monitors/dashboard-layout';
 import { UserFacingError } from '../user-error';
 import {
   type BackupSecrets,
@@ -14,7 +15,13 @@ import {
   type ExportContent,
   FILE_ERROR_MESSAGES,
 } from './export-format';
-import { decodeHistory, type HistoryBatch, monitorHistorySchema, statusChangeSchema } from './export-history';
+import {
+  decodeHistory,
+  type HistoryBatch,
+  type MonitorHistory,
+  monitorHistorySchema,
+  statusChangeSchema,
+} from './export-history';
 import { clearDanglingReferences, hasRequiredReferences, hasValidIds } from './export-references';
 import { createJsonScanner, type JsonEntry } from './export-scanner';
 
@@ -40,9 +47,13 @@ const exportSchema = configurationSchema.extend({
   contacts: configurationSchema.shape.contacts.default([]),
   savedCommands: configurationSchema.shape.savedCommands.default([]),
   statusChanges: z.array(statusChangeSchema).optional(),
+  dashboardLayout: dashboardLayoutSchema.optional(),
   /** Only a backup has them. */
   incidentNotes: z.array(incidentNoteSchema).optional(),
 });
+
+/** A phone keeps a prepared statement for the query of each batch. */
+const BATCH_ROW_COUNT = 100;
 
 const ROW_SCHEMAS_BY_TABLE = new Map<string, z.ZodType>(
   Object.entries(configurationSchema.shape).map(([name, { element }]) => [name, element]),
@@ -171,32 +182,37 @@ export async function parseBackup(readChunks: ReadChunks): Promise<ParsedDocumen
   return { ...document, backupSecrets: parseValue(backupSecretsSchema, secretFields) };
 }
 
+function createEmptyBatch(): HistoryBatch {
+  return { resolvedIncidents: [], notes: [], statusChanges: [], aggregates: [], days: [] };
+}
+
 /**
- * Reads the history of a document that `parseExport` or `parseBackup` has accepted. A batch holds either the
- * incidents, notes and status changes of one chunk, or the aggregates of one monitor.
+ * Reads the history of a document that `parseExport` or `parseBackup` has accepted. A batch holds about
+ * `BATCH_ROW_COUNT` incidents, notes and status changes, or the aggregates of one monitor.
  */
-export function forEachHistoryBatch(
+export async function forEachHistoryBatch(
   readChunks: ReadChunks,
   handleBatch: (batch: HistoryBatch) => Promise<void>,
 ): Promise<void> {
-  const entries: JsonEntry[] = [];
-  const scanner = createJsonScanner((entry) => entries.push(entry));
-  return readChunks(async (chunk) => {
-    scanner.scanChunk(chunk);
-    const items = entries.splice(0).filter(({ index }) => index !== null);
-    const parseItems = <T>(arrayName: string, schema: z.ZodType<T>): T[] =>
-      items.filter(({ name }) => name === arrayName).map((item) => parseItem(schema, item));
-    await handleBatch({
-      resolvedIncidents: parseItems('incidents', phoneIncidentSchema).filter(
-        ({ resolvedAt }) => resolvedAt !== null,
-      ),
-      notes: parseItems('incidentNotes', incidentNoteSchema),
-      statusChanges: parseItems('statusChanges', statusChangeSchema),
-      aggregates: [],
-      days: [],
-    });
-    for (const history of parseItems('history', monitorHistorySchema)) {
-      await handleBatch({ resolvedIncidents: [], notes: [], statusChanges: [], ...decodeHistory(history) });
-    }
+  let batch = createEmptyBatch();
+  const histories: MonitorHistory[] = [];
+  const scanner = createJsonScanner((entry) => {
+    if (entry.index === null) return;
+    if (entry.name === 'incidents') {
+      const incident = parseItem(phoneIncidentSchema, entry);
+      if (incident.resolvedAt !== null) batch.resolvedIncidents.push(incident);
+    } else if (entry.name === 'incidentNotes') batch.notes.push(parseItem(incidentNoteSchema, entry));
+    else if (entry.name === 'statusChanges') batch.statusChanges.push(parseItem(statusChangeSchema, entry));
+    else if (entry.name === 'history') histories.push(parseItem(monitorHistorySchema, entry));
   });
+  await readChunks(async (chunk) => {
+    scanner.scanChunk(chunk);
+    if (batch.resolvedIncidents.length + batch.notes.length + batch.statusChanges.length >= BATCH_ROW_COUNT) {
+      await handleBatch(batch);
+      batch = createEmptyBatch();
+    }
+    for (const history of histories.splice(0))
+      await handleBatch({ ...createEmptyBatch(), ...decodeHistory(history) });
+  });
+  await handleBatch(batch);
 }

@@ -31,7 +31,13 @@ export function removeOrphanedRows(configuration: Configuration): Configuration 
   };
 }
 
-export function hasValidIds({ formatVersion, exportedAt, calendar, ...rowsByTable }: ExportContent): boolean {
+export function hasValidIds({
+  formatVersion,
+  exportedAt,
+  dashboardLayout,
+  calendar,
+  ...rowsByTable
+}: ExportContent): boolean {
   const { monitors, integrations, servers, contacts, savedCommands } = rowsByTable;
   const secretOwners = [
     ...monitors.filter(({ config }) => config.type !== 'external'),

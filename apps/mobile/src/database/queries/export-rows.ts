@@ -19,8 +19,9 @@ import { queryNfcTags } from '../tables/nfc-tags';
 import { queryProfiles } from '../tables/profiles';
 import { querySavedCommands } from '../tables/saved-commands';
 import { queryServers } from '../tables/servers';
+import { isYieldDue, yieldToEventLoop } from '../yield-to-event-loop';
 
-const PAGE_ROW_COUNT = 1000;
+const PAGE_ROW_COUNT = 200;
 
 export async function fetchConfiguration(database: Database): Promise<Configuration> {
   return {
@@ -45,6 +46,7 @@ export async function forEachPage<T extends Row>(
 ): Promise<void> {
   let rows: T[] = [];
   do {
+    if (isYieldDue()) await yieldToEventLoop();
     rows = await fetchUncachedRows(database, table, ...buildClauses(rows.at(-1)), Q.take(PAGE_ROW_COUNT));
     if (rows.length > 0) await handlePage(rows);
   } while (rows.length === PAGE_ROW_COUNT);
@@ -96,6 +98,10 @@ export function forEachStatusChangePage(
 
 export function countStatusChanges(database: Database): Promise<number> {
   return database.get(checkResultsTable.name).query(Q.where('isStatusChange', true)).fetchCount();
+}
+
+export function countResults(database: Database): Promise<number> {
+  return database.get(checkResultsTable.name).query().fetchCount();
 }
 
 /** Oldest first. */

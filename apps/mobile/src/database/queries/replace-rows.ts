@@ -8,6 +8,7 @@ import { hourlyAggregatesTable } from '../tables/hourly-aggregates';
 import { monitorDaysTable } from '../tables/monitor-days';
 import { monitorsTable } from '../tables/monitors';
 import { type Change, deleteRow, putRow } from '../transaction';
+import { mapWithYields } from '../yield-to-event-loop';
 
 const BATCH_ROW_COUNT = 1000;
 
@@ -29,7 +30,10 @@ export async function buildTableReplacement<T extends Row>(
   table: Table<T>,
   rows: readonly T[],
 ): Promise<Change[]> {
-  return [...(await buildTableDeletion(database, table)), ...rows.map((row) => putRow(table, row))];
+  return [
+    ...(await buildTableDeletion(database, table)),
+    ...(await mapWithYields(rows, (row) => putRow(table, row))),
+  ];
 }
 
 /** Calls `insertUncached` in batches. */

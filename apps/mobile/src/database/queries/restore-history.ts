@@ -14,7 +14,7 @@ import { incidentNotesTable } from '../tables/incident-notes';
 import { incidentsTable } from '../tables/incidents';
 import { monitorDaysTable } from '../tables/monitor-days';
 import { type Change, deleteRow, putRow, runTransaction } from '../transaction';
-import { yieldToEventLoop } from '../yield-to-event-loop';
+import { mapWithYields, yieldToEventLoop } from '../yield-to-event-loop';
 import { forEachPage } from './export-rows';
 import { HISTORY_TABLES } from './replace-rows';
 
@@ -39,10 +39,10 @@ function buildInsertions<T extends Row>(
   rows: readonly T[],
   getKey: (row: T) => string,
   storedKeys: readonly string[],
-): Change[] {
+): Promise<Change[]> {
   const rowsByKey = new Map(rows.map((row) => [getKey(row), row]));
   for (const key of storedKeys) rowsByKey.delete(key);
-  return [...rowsByKey.values()].map((row) => ({ ...putRow(table, row), isUncached: true }));
+  return mapWithYields([...rowsByKey.values()], (row) => ({ ...putRow(table, row), isUncached: true }));
 }
 
 async function buildIncidentInsertions(
@@ -91,7 +91,7 @@ async function buildDayChanges(database: Database, days: readonly MonitorDay[]):
   const storedById = new Map(storedDays.map((stored) => [stored.id, stored]));
   const longerDays = days.filter((day) => getCoveredMs(day) > getCoveredMs(storedById.get(day.id) ?? day));
   return [
-    ...buildInsertions(monitorDaysTable, days, ({ id }) => id, [...storedById.keys()]),
+    ...(await buildInsertions(monitorDaysTable, days, ({ id }) => id, [...storedById.keys()])),
     ...longerDays.map((day) => putRow(monitorDaysTable, day)),
   ];
 }

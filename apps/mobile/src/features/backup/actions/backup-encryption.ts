@@ -5,6 +5,7 @@ import { concatBytes, randomBytes, utf8ToBytes } from '@noble/hashes/utils.js';
 import { FILE_ERROR_MESSAGES } from '@uptime/core/export/export-format';
 import { UserFacingError } from '@uptime/core/user-error';
 
+import { isYieldDue, MAX_TASK_MS, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import type { ReportProgress } from '../../../engine/runtime/progress';
 import type { PickedFile } from '../../../services/files';
 import {
@@ -24,12 +25,16 @@ const SALT_OFFSET = 10;
 const KEY_CHECK_OFFSET = 26;
 const HEADER_BYTES = 42;
 const KEY_BYTES = 32;
-export const CHUNK_BYTES = 64 * 1024;
-const ENCRYPTED_CHUNK_BYTES = CHUNK_BYTES + 16;
+const TAG_BYTES = 16;
+/** Hermes encrypts a chunk in a few milliseconds. */
+export const CHUNK_BYTES = 8 * 1024;
+const VERSION_1_CHUNK_BYTES = 64 * 1024;
 
 /** Bounds the memory that a version 1 file can make the phone allocate. */
 const MAX_VERSION_1_COST_LOG2 = 16;
-const MAX_SCRYPT_TASK_MS = 40;
+
+// noble yields with `scheduler.yield` where that exists, and otherwise with a timer, which stalls in the background.
+if (!('scheduler' in globalThis)) Object.assign(globalThis, { scheduler: { yield: yieldToEventLoop } });
 
 interface KeyDerivation {
   /** Identifies the derivation in the header. */
@@ -49,25 +54,28 @@ export interface BackupHeader {
   derivation: KeyDerivation;
   salt: Uint8Array;
   keyCheck: Uint8Array;
+  chunkBytes: number;
 }
 
 export interface Encryptor {
-  writeBytes(plaintext: Uint8Array): void;
+  writeBytes(plaintext: Uint8Array): Promise<void>;
   finishFile(): void;
 }
 
-/** Returns up to `CHUNK_BYTES` of plaintext. */
-export type ReadChunk = (chunkIndex: number) => Promise<{ bytes: Uint8Array; isLastChunk: boolean }>;
+/** `offset` is the position of the chunk in the file. */
+export type ReadChunk = (
+  chunkIndex: number,
+) => Promise<{ bytes: Uint8Array; offset: number; isLastChunk: boolean }>;
 
 async function deriveKey(
   passphraseText: string,
-  { derivation, salt }: Omit<BackupHeader, 'keyCheck'>,
+  { derivation, salt }: Pick<BackupHeader, 'derivation' | 'salt'>,
   reportProgress: ReportProgress,
 ): Promise<{ key: Uint8Array; keyCheck: Uint8Array }> {
   const derivedBytes = await scryptAsync(derivation.normalizePassphrase(passphraseText), salt, {
     ...derivation.cost,
     dkLen: KEY_BYTES + HEADER_BYTES - KEY_CHECK_OFFSET,
-    asyncTick: MAX_SCRYPT_TASK_MS,
+    asyncTick: MAX_TASK_MS,
     onProgress: (fraction) => reportProgress('derive_key', fraction),
   });
   return { key: derivedBytes.slice(0, KEY_BYTES), keyCheck: derivedBytes.slice(KEY_BYTES) };
@@ -100,9 +108,12 @@ export async function createEncryptor(
 
   writeChunk(concatBytes(MAGIC, Uint8Array.of(CONTAINER_VERSION, derivation.code), salt, keyCheck));
   return {
-    writeBytes(plaintext) {
+    async writeBytes(plaintext) {
       bufferedBytes = concatBytes(bufferedBytes, plaintext);
-      while (bufferedBytes.length > CHUNK_BYTES) encryptChunk(false);
+      while (bufferedBytes.length > CHUNK_BYTES) {
+        if (isYieldDue()) await yieldToEventLoop();
+        encryptChunk(false);
+      }
     },
     finishFile: () => encryptChunk(true),
   };
@@ -130,6 +141,7 @@ export async function readBackupHeader(file: PickedFile): Promise<BackupHeader |
     derivation,
     salt: bytes.slice(SALT_OFFSET, KEY_CHECK_OFFSET),
     keyCheck: bytes.slice(KEY_CHECK_OFFSET),
+    chunkBytes: version === 1 ? VERSION_1_CHUNK_BYTES : CHUNK_BYTES,
   };
 }
 
@@ -144,16 +156,15 @@ export async function createDecryptor(
   if (!equalBytes(keyCheck, header.keyCheck)) {
     throw new UserFacingError('That is not the passphrase of this backup.');
   }
+  const encryptedChunkBytes = header.chunkBytes + TAG_BYTES;
   return async (chunkIndex) => {
+    const offset = HEADER_BYTES + chunkIndex * encryptedChunkBytes;
     // The extra byte shows whether another chunk follows.
-    const ciphertext = await file.readBytes({
-      offset: HEADER_BYTES + chunkIndex * ENCRYPTED_CHUNK_BYTES,
-      length: ENCRYPTED_CHUNK_BYTES + 1,
-    });
-    const isLastChunk = ciphertext.length <= ENCRYPTED_CHUNK_BYTES;
+    const ciphertext = await file.readBytes({ offset, length: encryptedChunkBytes + 1 });
+    const isLastChunk = ciphertext.length <= encryptedChunkBytes;
     const cipher = chacha20poly1305(key, buildNonce(chunkIndex, isLastChunk));
     try {
-      return { bytes: cipher.decrypt(ciphertext.subarray(0, ENCRYPTED_CHUNK_BYTES)), isLastChunk };
+      return { bytes: cipher.decrypt(ciphertext.subarray(0, encryptedChunkBytes)), offset, isLastChunk };
     } catch {
       throw new UserFacingError(FILE_ERROR_MESSAGES.damaged);
     }

@@ -5,9 +5,9 @@ import {
   type ReadChunks,
 } from '@uptime/core/export/export-parser';
 import { maskIncident } from '@uptime/core/export/export-redaction';
-import type { Monitor } from '@uptime/core/monitors/monitor';
+import { splitBytes } from '@uptime/core/split-bytes';
 
-import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
+import { isYieldDue, mapWithYields, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { ignoreProgress } from '../../../engine/runtime/progress';
 import { createToken } from '../../../engine/runtime/random-ids';
 import type { SecretEntry } from '../../../engine/secrets/secrets';
@@ -23,7 +23,8 @@ import {
 } from './backup-encryption';
 import { selectSecretEntries } from './secret-entries';
 
-const MONITORS_PER_TASK = 200;
+/** Hermes decodes, parses and validates this much in a few milliseconds. */
+const SCANNED_BYTES_PER_CALL = 1024;
 
 export interface EncryptedFile {
   state: 'encrypted';
@@ -42,17 +43,20 @@ export interface RestoreSource extends ParsedDocument, Plaintext {
   secretEntries: SecretEntry[];
 }
 
-/** Each chunk is handled in its own task. */
+/** Passes the plaintext on in small pieces, and yields between them. */
 export function createChunkReader(
   { file, readChunk }: Plaintext,
   reportFraction: (fraction: number) => void,
 ): ReadChunks {
   return async (handleChunk) => {
     for (let chunkIndex = 0; ; chunkIndex++) {
-      reportFraction(file.sizeBytes === 0 ? 0 : (chunkIndex * CHUNK_BYTES) / file.sizeBytes);
-      const { bytes, isLastChunk } = await readChunk(chunkIndex);
-      await yieldToEventLoop();
-      await handleChunk(bytes);
+      if (isYieldDue()) await yieldToEventLoop();
+      const { bytes, offset, isLastChunk } = await readChunk(chunkIndex);
+      reportFraction(file.sizeBytes === 0 ? 0 : (offset + bytes.length) / file.sizeBytes);
+      for (const piece of splitBytes(bytes, SCANNED_BYTES_PER_CALL)) {
+        if (isYieldDue()) await yieldToEventLoop();
+        await handleChunk(piece);
+      }
       if (isLastChunk) return;
     }
   };
@@ -61,14 +65,13 @@ export function createChunkReader(
 /** Version 1 holds URL secrets in its rows, and so can an edited export of any version. */
 async function buildRestoreSource(plaintext: Plaintext, document: ParsedDocument): Promise<RestoreSource> {
   const { content, backupSecrets } = document;
-  const secretEntries = selectSecretEntries(content, backupSecrets?.secrets ?? []);
-  const monitors: Monitor[] = [];
-  for (const monitor of content.monitors) {
-    const conversion = convertVersion1Monitor(monitor);
-    monitors.push(conversion.monitor);
-    secretEntries.push(...conversion.secretEntries);
-    if (monitors.length % MONITORS_PER_TASK === 0) await yieldToEventLoop();
-  }
+  const conversions = await mapWithYields(content.monitors, convertVersion1Monitor);
+  const monitors = conversions.map(({ monitor }) => monitor);
+  await yieldToEventLoop();
+  const secretEntries = [
+    ...selectSecretEntries(content, backupSecrets?.secrets ?? []),
+    ...conversions.flatMap((conversion) => conversion.secretEntries),
+  ];
   const unresolvedIncidents = content.unresolvedIncidents.map(maskIncident);
   return {
     state: 'parsed',
@@ -90,8 +93,9 @@ export async function pickRestoreFile(
   if (header !== null) return { state: 'encrypted', file, header };
 
   const readChunk: ReadChunk = async (chunkIndex) => {
-    const bytes = await file.readBytes({ offset: chunkIndex * CHUNK_BYTES, length: CHUNK_BYTES });
-    return { bytes, isLastChunk: bytes.length < CHUNK_BYTES };
+    const offset = chunkIndex * CHUNK_BYTES;
+    const bytes = await file.readBytes({ offset, length: CHUNK_BYTES });
+    return { bytes, offset, isLastChunk: bytes.length < CHUNK_BYTES };
   };
   const readChunks = createChunkReader({ file, readChunk }, (fraction) =>
     reportProgress('check_file', fraction),

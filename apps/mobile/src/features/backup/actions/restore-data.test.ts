@@ -26,11 +26,13 @@ import { hourlyAggregatesTable, queryHourlyAggregates } from '../../../database/
 import { queryIncidents } from '../../../database/tables/incidents';
 import { fetchAllMonitorDays, monitorDaysTable } from '../../../database/tables/monitor-days';
 import { monitorsTable, queryMonitors } from '../../../database/tables/monitors';
+import { querySetting } from '../../../database/tables/settings';
 import { applyChanges } from '../../../database/transaction';
 import { runDueChecks } from '../../../engine/checks/run-checks';
 import { getPlan } from '../../../engine/context/plan';
 import { deleteMonitors } from '../../../engine/edits/delete-monitors';
 import { fetchCalendar } from '../../../engine/history/calendar';
+import { DASHBOARD_LAYOUT_SETTING, setDashboardLayout } from '../../settings/actions/dashboard-layout';
 import { deleteAllData } from '../../settings/actions/delete-all-data';
 import { restoreData } from './restore-data';
 
@@ -193,6 +195,14 @@ describe('restoring a backup', () => {
     await expect(restoreFile(newPhone, await createBackupFile(oldPhone))).rejects.toThrow(
       /^Your setup is restored.*storage is full/,
     );
+  });
+
+  it('carries the Dashboard’s layout', async () => {
+    await setDashboardLayout(oldPhone, 'tiles');
+
+    await restoreFile(newPhone, await createBackupFile(oldPhone));
+
+    expect(await querySetting(newPhone.database, DASHBOARD_LAYOUT_SETTING).fetch()).toBe('tiles');
   });
 
   it('does not take the plan from the file', async () => {

@@ -22,6 +22,7 @@ import { secretReferencesTable } from '../../../database/tables/secrets';
 import { serversTable } from '../../../database/tables/servers';
 import { putSetting } from '../../../database/tables/settings';
 import { type Change, putRow } from '../../../database/transaction';
+import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { getPlan } from '../../../engine/context/plan';
 import { RELAY_SYNCED_AT_SETTING } from '../../../engine/context/status-context';
@@ -41,6 +42,7 @@ import { ignoreProgress, type ReportProgress } from '../../../engine/runtime/pro
 import { buildRestoredStateChanges } from '../../../engine/servers/server-states';
 import type { Services } from '../../../services/services';
 import { IS_ONBOARDED_SETTING } from '../../onboarding/actions/complete-onboarding';
+import { DASHBOARD_LAYOUT_SETTING } from '../../settings/actions/dashboard-layout';
 import { mergeStoredMonitoring, prepareRestore } from './prepare-restore';
 import type { RestoreSource } from './read-restore-file';
 import { buildCleanupRequest, cleanUpHistory, copyHistory } from './restore-history';
@@ -83,6 +85,7 @@ async function buildRowChanges(services: Services, content: ExportContent): Prom
     ...incidents.map((incident) => putRow(incidentsTable, incident)),
     await buildCleanupRequest(services, collectIds(stored.monitors)),
     ...buildCalendarChanges(content, stored.monitors),
+    ...(content.dashboardLayout ? [putSetting(DASHBOARD_LAYOUT_SETTING, content.dashboardLayout)] : []),
     // The time of this phone's last listing must not be attributed to the file's older statuses.
     ...content.integrations.map(({ id }) => putSetting(getSyncStateSetting(id), INITIAL_SYNC_STATE)),
     putSetting(RELAY_SYNCED_AT_SETTING, null),
@@ -95,7 +98,9 @@ async function buildRowChanges(services: Services, content: ExportContent): Prom
 /** Replaces the configuration, its secrets and the pending transfer in one transaction. */
 async function commitConfiguration(services: Services, source: RestoreSource): Promise<TransferOutcome> {
   const { database } = services;
+  await yieldToEventLoop();
   const content = prepareRestore(source, await fetchConfiguration(database), await getPlan(services));
+  await yieldToEventLoop();
   const entries = [
     ...source.secretEntries,
     buildPendingTransferEntry(source.backupSecrets?.deviceUuid ?? null),

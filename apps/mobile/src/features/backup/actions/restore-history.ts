@@ -7,7 +7,7 @@ import { deleteMonitorHistory, insertMissingHistory } from '../../../database/qu
 import { queryMonitors } from '../../../database/tables/monitors';
 import { defineSetting, putSetting, querySetting, settingsTable } from '../../../database/tables/settings';
 import { type Change, deleteRow } from '../../../database/transaction';
-import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
+import { isYieldDue, mapWithYields, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { rebuildAllHistory } from '../../../engine/history/rebuild-history';
 import type { ReportProgress } from '../../../engine/runtime/progress';
@@ -42,17 +42,18 @@ export async function copyHistory(
     monitorId === null || monitorIds.has(monitorId);
 
   await forEachHistoryBatch(createChunkReader(source, reportFraction), async (batch) => {
+    if (isYieldDue()) await yieldToEventLoop();
     const incidents = batch.resolvedIncidents
       .filter(isIncluded)
       .map((incident) => clearDanglingParent(incident, source.groupIncidentIds));
     await insertMissingHistory(database, {
-      resolvedIncidents: source.content.formatVersion === 1 ? incidents.map(maskIncident) : incidents,
+      resolvedIncidents:
+        source.content.formatVersion === 1 ? await mapWithYields(incidents, maskIncident) : incidents,
       notes: batch.notes.filter(isIncluded),
       statusChanges: batch.statusChanges.filter(isIncluded),
       aggregates: batch.aggregates.filter(isIncluded),
       days: batch.days.filter(isIncluded),
     });
-    await yieldToEventLoop();
   });
 }
 
@@ -65,6 +66,7 @@ export async function cleanUpHistory(services: Services, reportProgress: ReportP
   const cleanupIds = await querySetting(database, CLEANUP_MONITOR_IDS_SETTING).fetch();
   if (cleanupIds === null) return;
   reportProgress('sum_totals', 0);
+  await yieldToEventLoop();
   const storedIds = collectIds(await queryMonitors(database).fetch());
   await deleteMonitorHistory(
     database,

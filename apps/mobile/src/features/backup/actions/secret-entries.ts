@@ -1,6 +1,7 @@
 import type { BackupSecrets, Configuration } from '@uptime/core/export/export-format';
 import { isOwnMonitor } from '@uptime/core/monitors/monitor';
 
+import { isYieldDue, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import {
   readSecret,
   SECRET_KINDS_BY_OWNER,
@@ -37,8 +38,10 @@ export async function readSecretEntries(
   keys: readonly SecretKey[],
 ): Promise<SecretEntry[]> {
   const entries: SecretEntry[] = [];
-  for (const { kind, ownerId } of keys)
+  for (const { kind, ownerId } of keys) {
+    if (isYieldDue()) await yieldToEventLoop();
     entries.push({ kind, ownerId, value: await readSecret(services, kind, ownerId) });
+  }
   return entries;
 }
 

@@ -76,7 +76,7 @@ describe('the CSV export', () => {
 
     await writeResultsCsv(services, (text) => rowCounts.push(text.split('\r\n').length - 1));
 
-    expect(rowCounts).toEqual([1, 1000, 1000, 100]);
+    expect(rowCounts).toEqual([1, ...Array(10).fill(200), 100]);
   });
 });
 

@@ -3,9 +3,9 @@ import { maskUrlSecrets } from '@uptime/core/url-secrets';
 import { format } from 'date-fns/format';
 import Papa from 'papaparse';
 
-import { forEachResultPage } from '../../../database/queries/export-rows';
+import { countResults, forEachResultPage } from '../../../database/queries/export-rows';
 import { queryMonitors } from '../../../database/tables/monitors';
-import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
+import { mapWithYields } from '../../../database/yield-to-event-loop';
 import { ignoreProgress } from '../../../engine/runtime/progress';
 import type { Services } from '../../../services/services';
 import { confirmOwner } from '../../settings/actions/app-lock';
@@ -37,13 +37,22 @@ function formatRows(rows: (string | number | null)[][]): string {
 }
 
 /** Writes every stored result, oldest first, holding one page at a time. */
-export async function writeResultsCsv(services: Services, writeText: (text: string) => void): Promise<void> {
+export async function writeResultsCsv(
+  services: Services,
+  writeText: (text: string) => void,
+  reportProgress = ignoreProgress,
+): Promise<void> {
+  const resultCount = await countResults(services.database);
+  let writtenCount = 0;
   const namesById = new Map(
-    (await queryMonitors(services.database).fetch()).map(({ id, name }) => [id, maskUrlSecrets(name)]),
+    await mapWithYields(
+      await queryMonitors(services.database).fetch(),
+      ({ id, name }) => [id, maskUrlSecrets(name)] as const,
+    ),
   );
   writeText(BYTE_ORDER_MARK + formatRows([COLUMN_NAMES]));
   await forEachResultPage(services.database, async (results) => {
-    const rows = results.map(({ checkedAt, monitorId, outcome, latencyMs, detail }) => [
+    const rows = await mapWithYields(results, ({ checkedAt, monitorId, outcome, latencyMs, detail }) => [
       new Date(checkedAt).toISOString(),
       monitorId,
       namesById.get(monitorId) ?? null,
@@ -52,15 +61,18 @@ export async function writeResultsCsv(services: Services, writeText: (text: stri
       maskUrlSecrets(detail),
     ]);
     writeText(formatRows(rows));
-    await yieldToEventLoop();
+    writtenCount += rows.length;
+    reportProgress('write_file', writtenCount / resultCount);
   });
+  reportProgress('write_file', 1);
 }
 
-export function shareResultsCsv(services: Services): Promise<void> {
+export function shareResultsCsv(services: Services, reportProgress = ignoreProgress): Promise<void> {
   return services.files.shareFile({
     name: buildFileName(services, 'csv'),
     mimeType: 'text/csv',
-    writeContent: (writeChunk) => writeResultsCsv(services, (text) => writeChunk(utf8ToBytes(text))),
+    writeContent: (writeChunk) =>
+      writeResultsCsv(services, (text) => writeChunk(utf8ToBytes(text)), reportProgress),
   });
 }
 

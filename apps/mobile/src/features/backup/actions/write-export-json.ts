@@ -23,22 +23,26 @@ import {
   forEachStatusChangePage,
 } from '../../../database/queries/export-rows';
 import { fetchAllMonitorDays } from '../../../database/tables/monitor-days';
+import { querySetting } from '../../../database/tables/settings';
 import { runReadTransaction } from '../../../database/transaction';
-import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
+import { isYieldDue, mapWithYields, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { fetchCalendar } from '../../../engine/history/calendar';
 import { readPendingTransfer } from '../../../engine/relay/device-transfer';
 import { ignoreProgress } from '../../../engine/runtime/progress';
 import { getDeviceUuid } from '../../../engine/secrets/device-uuid';
 import { migrateUrlSecrets } from '../../../engine/secrets/url-migration';
 import type { Services } from '../../../services/services';
+import { DASHBOARD_LAYOUT_SETTING } from '../../settings/actions/dashboard-layout';
 import { listSecretKeys, readSecretEntries } from './secret-entries';
 
-type WriteText = (text: string) => void;
-type WriteItems = (items: readonly object[]) => Promise<void>;
+type WriteText = (text: string) => void | Promise<void>;
+/** `encodeItem` precedes `JSON.stringify`. */
+type WriteItems = <T>(items: readonly T[], encodeItem?: (item: T) => unknown) => Promise<void>;
 /** Appends the array `name` to the document, with the items that `produceItems` writes. */
 type WriteArray = (name: string, produceItems: (writeItems: WriteItems) => Promise<void>) => Promise<void>;
 
-const ITEMS_PER_TASK = 100;
+/** One monitor's hours take about as long to write as this many other rows. */
+const ROWS_PER_MONITOR = 100;
 
 async function readBackupSecrets(services: Services, configuration: Configuration): Promise<BackupSecrets> {
   const entries = await readSecretEntries(services, listSecretKeys(configuration));
@@ -52,16 +56,14 @@ async function readBackupSecrets(services: Services, configuration: Configuratio
 function createArrayWriter(writeText: WriteText): WriteArray {
   return async (name, produceItems) => {
     let separator = '\n';
-    writeText(`,\n"${name}":[`);
-    await produceItems(async (items) => {
-      for (let offset = 0; offset < items.length; offset += ITEMS_PER_TASK) {
-        const lines = items.slice(offset, offset + ITEMS_PER_TASK).map((item) => JSON.stringify(item));
-        writeText(separator + lines.join(',\n'));
-        separator = ',\n';
-        await yieldToEventLoop();
-      }
+    await writeText(`,\n"${name}":[`);
+    await produceItems(async (items, encodeItem = (item) => item) => {
+      if (items.length === 0) return;
+      const lines = await mapWithYields(items, (item) => JSON.stringify(encodeItem(item)));
+      await writeText(separator + lines.join(',\n'));
+      separator = ',\n';
     });
-    writeText(']');
+    await writeText(']');
   };
 }
 
@@ -71,11 +73,10 @@ async function writeHistory(
   writeArray: WriteArray,
   reportFraction: (fraction: number) => void,
 ): Promise<void> {
-  // One monitor's hours take about as long to write as `ITEMS_PER_TASK` other rows.
   const totalRowCount =
     (await countIncidents(database)) +
     (await countStatusChanges(database)) +
-    monitorIds.size * ITEMS_PER_TASK;
+    monitorIds.size * ROWS_PER_MONITOR;
   let writtenRowCount = 0;
 
   function addProgress(rowCount: number): void {
@@ -89,7 +90,7 @@ async function writeHistory(
 
   await writeArray('incidents', (writeItems) =>
     forEachIncidentPage(database, async (page) => {
-      await writeItems((isPlainExport ? page.map(redactIncident) : page).filter(hasMonitor));
+      await writeItems(page.filter(hasMonitor), isPlainExport ? redactIncident : undefined);
       addProgress(page.length);
     }),
   );
@@ -102,15 +103,16 @@ async function writeHistory(
   await writeArray('statusChanges', (writeItems) =>
     forEachStatusChangePage(database, async (page) => {
       const changes = page.filter(hasMonitor).map(({ isStatusChange, ...change }) => change);
-      await writeItems(isPlainExport ? changes.map(maskResult) : changes);
+      await writeItems(changes, isPlainExport ? maskResult : undefined);
       addProgress(page.length);
     }),
   );
   await writeArray('history', async (writeItems) => {
     for (const monitorId of monitorIds) {
+      if (isYieldDue()) await yieldToEventLoop();
       const hours = await fetchMonitorAggregates(database, monitorId);
       await writeItems([encodeHistory(monitorId, hours, await fetchAllMonitorDays(database, monitorId))]);
-      addProgress(ITEMS_PER_TASK);
+      addProgress(ROWS_PER_MONITOR);
     }
   });
 }
@@ -124,6 +126,7 @@ export async function writeExportJson(
 ): Promise<void> {
   const { database, clock } = services;
   const isPlainExport = kind === 'export';
+  reportProgress('write_file', 0);
   await migrateUrlSecrets(services);
   const { configuration, backupSecrets } = await runReadTransaction(database, async () => {
     const rows = removeOrphanedRows(await fetchConfiguration(database));
@@ -137,18 +140,19 @@ export async function writeExportJson(
     formatVersion: EXPORT_FORMAT_VERSION,
     exportedAt: clock.now(),
     deviceUuid: backupSecrets?.deviceUuid,
+    dashboardLayout: await querySetting(database, DASHBOARD_LAYOUT_SETTING).fetch(),
   };
   const itemsByName: Record<string, object[]> =
     backupSecrets === null
       ? {
           ...configuration,
-          monitors: configuration.monitors.map(redactMonitor),
+          monitors: await mapWithYields(configuration.monitors, redactMonitor),
           integrations: configuration.integrations.map(redactIntegration),
         }
       : { ...configuration, secrets: backupSecrets.secrets };
 
   // The object stays open for the arrays.
-  writeText(JSON.stringify(header).slice(0, -1));
+  await writeText(JSON.stringify(header).slice(0, -1));
   const writeArray = createArrayWriter(writeText);
   for (const [name, items] of Object.entries(itemsByName))
     await writeArray(name, (writeItems) => writeItems(items));
@@ -159,5 +163,7 @@ export async function writeExportJson(
     writeArray,
     (fraction) => reportProgress('write_file', fraction),
   );
-  writeText('}\n');
+  await writeText('}\n');
+  // The last point at which the file can be cancelled.
+  reportProgress('write_file', 1);
 }

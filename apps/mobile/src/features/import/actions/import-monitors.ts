@@ -4,6 +4,7 @@ import type { Monitor } from '@uptime/core/monitors/monitor';
 
 import { groupsTable, queryGroups } from '../../../database/tables/groups';
 import { putRow } from '../../../database/transaction';
+import { isYieldDue, mapWithYields, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { getDefaultAllowedNetworks, readNetworkForHosts } from '../../../engine/checks/default-networks';
 import { buildNewGroup, findGroupByName } from '../../../engine/edits/edit-groups';
 import { createId } from '../../../engine/runtime/random-ids';
@@ -13,9 +14,10 @@ import { assertRelayCapacity } from '../../monitors/actions/save-form';
 import { createMonitors } from '../../monitors/actions/save-monitor';
 import type { NewItem } from './build-preview';
 
-function addMissingGroups(storedGroups: readonly Group[], items: readonly NewItem[]): Group[] {
+async function addMissingGroups(storedGroups: readonly Group[], items: readonly NewItem[]): Promise<Group[]> {
   const groups = [...storedGroups];
   for (const { groupName } of items) {
+    if (isYieldDue()) await yieldToEventLoop();
     if (groupName !== '' && !findGroupByName(groups, groupName))
       groups.push(buildNewGroup(createId(), groupName, groups));
   }
@@ -27,12 +29,12 @@ export async function importMonitors(services: Services, items: readonly NewItem
   await assertRelayCapacity(services, items.filter(({ monitor }) => isRelayMonitor(monitor)).length);
   const network = await readNetworkForHosts(
     services,
-    items.map(({ monitor }) => getConfigHost(monitor.config)),
+    await mapWithYields(items, ({ monitor }) => getConfigHost(monitor.config)),
   );
   const storedGroups = await queryGroups(services.database).fetch();
-  const groups = addMissingGroups(storedGroups, items);
+  const groups = await addMissingGroups(storedGroups, items);
 
-  const drafts = items.map(({ monitor, groupName }) => ({
+  const drafts = await mapWithYields(items, ({ monitor, groupName }) => ({
     ...monitor,
     isUnverified: true,
     groupId: findGroupByName(groups, groupName)?.id ?? null,

@@ -28,6 +28,7 @@ import { profilesTable } from '../../../database/tables/profiles';
 import { queryReportMonitors } from '../../../database/tables/server-states';
 import { serversTable } from '../../../database/tables/servers';
 import { type Change, putRow } from '../../../database/transaction';
+import { mapWithYields } from '../../../database/yield-to-event-loop';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { getPlan } from '../../../engine/context/plan';
 import { buildEditUpdates } from '../../../engine/edits/update-monitors';
@@ -103,15 +104,21 @@ export async function createMonitors(
   otherChanges: readonly Change[] = [],
 ): Promise<Monitor[]> {
   const { database, clock } = services;
-  const entries = drafts.map((draft) => ({ draft, monitor: buildNewMonitor(draft, clock.now()) }));
+  const now = clock.now();
+  const entries = await mapWithYields(drafts, (draft) => ({ draft, monitor: buildNewMonitor(draft, now) }));
   const newMonitors = entries.map(({ monitor }) => monitor);
   const reportMonitors = [
     ...(await queryReportMonitors(database).fetch()),
     ...newMonitors.filter(isReportMonitor),
   ];
-  const monitors = newMonitors.map((row) => ({ ...row, ...getLocationFields(row, null, reportMonitors) }));
-  const secretEntries = entries
-    .flatMap(({ draft, monitor }) => listSecretEntries(monitor.id, draft))
+  const monitors = await mapWithYields(newMonitors, (row) => ({
+    ...row,
+    ...getLocationFields(row, null, reportMonitors),
+  }));
+  const secretEntries = (
+    await mapWithYields(entries, ({ draft, monitor }) => listSecretEntries(monitor.id, draft))
+  )
+    .flat()
     .filter(({ value }) => value !== null);
   await commitChanges(
     services,
@@ -121,7 +128,7 @@ export async function createMonitors(
       await assertValidLocations(database, monitors);
       await assertValidServerMonitors(services, monitors);
       await assertValidDependencies(database, { monitors });
-      return [...otherChanges, ...monitors.map((row) => putRow(monitorsTable, row))];
+      return [...otherChanges, ...(await mapWithYields(monitors, (row) => putRow(monitorsTable, row)))];
     },
     secretEntries,
   );

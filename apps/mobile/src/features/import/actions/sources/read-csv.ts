@@ -17,6 +17,7 @@ import {
 
 const DELIMITERS = [',', ';', '\t', '|'];
 const MAX_HEADER_ROW_NUMBER = 20;
+const MAX_HEADER_END_OFFSET = 8 * 1024;
 const MAX_COLUMN_COUNT = 200;
 const MAX_LISTED_HEADING_COUNT = 10;
 /** A header has at least one of these. */
@@ -43,8 +44,9 @@ function isHeader({ headings, rowIndex }: CsvHeader): boolean {
 
 /** Tries each delimiter, because a title above the header misleads Papa Parse's own detection. */
 export function findCsvHeader(text: string): CsvHeader | undefined {
+  const startText = text.slice(0, MAX_HEADER_END_OFFSET);
   return DELIMITERS.flatMap((delimiter) =>
-    Papa.parse<string[]>(text, { delimiter, newline: '\n', preview: MAX_HEADER_ROW_NUMBER }).data.map(
+    Papa.parse<string[]>(startText, { delimiter, newline: '\n', preview: MAX_HEADER_ROW_NUMBER }).data.map(
       (cells, rowIndex) => ({
         delimiter,
         rowIndex,

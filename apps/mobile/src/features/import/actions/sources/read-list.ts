@@ -1,3 +1,5 @@
+import { UserFacingError } from '@uptime/core/user-error';
+
 import { mapWithYields } from '../../../../database/yield-to-event-loop';
 import {
   assertEntryCount,
@@ -9,6 +11,8 @@ import {
   selectWarnings,
 } from './import-entry';
 
+/** Enough for the most addresses that one import takes. */
+const MAX_LINE_KB = 64;
 const LIST_MARKER = /^(?:[-*•]|\d+[.)])\s+/;
 const COMMENT = /(^|\s)#.*/;
 /** "shop=example.org" or "Shop: https://example.org". The name cannot be the start of a URL with a query. */
@@ -55,6 +59,10 @@ export async function readList(text: string): Promise<ImportSource> {
   const items: ListItem[] = [];
   let groupName = '';
   await mapWithYields(text.split('\n'), (rawLine, index) => {
+    if (rawLine.length > MAX_LINE_KB * 1024)
+      throw new UserFacingError(
+        `Line ${index + 1} is longer than ${MAX_LINE_KB} KB. Put each address on its own line.`,
+      );
     const line = rawLine.replace(COMMENT, '').trim().replace(LIST_MARKER, '');
     if (isGroupHeading(line)) groupName = line.slice(0, -1);
     else for (const item of parseLine(line)) items.push({ ...item, lineNumber: index + 1, groupName });

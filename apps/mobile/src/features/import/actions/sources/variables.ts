@@ -5,6 +5,7 @@ import { type ParseResult, UserFacingError } from '@uptime/core/user-error';
 import { mapWithYields } from '../../../../database/yield-to-event-loop';
 
 const MAX_VARIABLE_COUNT = 100;
+const MAX_REFERENCE_COUNT = 5000;
 const MAX_DEFAULT_DEPTH = 5;
 export const MAX_VARIABLE_VALUE_LENGTH = 4096;
 
@@ -98,6 +99,8 @@ export async function createTemplate(source: string, values: VariableValues): Pr
   function markVariables(line: string, depth: number): string {
     if (depth > MAX_DEFAULT_DEPTH) throw new UserFacingError('The defaults of a variable nest too deeply.');
     return replaceReferences(line, (variable) => {
+      if (references.length === MAX_REFERENCE_COUNT)
+        throw new UserFacingError(`It uses variables more than ${MAX_REFERENCE_COUNT} times. Split it up.`);
       const { name, defaultText } = variable;
       const firstNestedIndex = references.length;
       const markedDefault = defaultText === null ? null : markVariables(defaultText, depth + 1);
