@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react-native';
+import { act, screen } from '@testing-library/react-native';
 import { MINUTE_MS } from '@uptime/core/time';
 import { buildCheckResult, buildGroup, buildIncident, buildMonitor, START_AT } from '@uptime/dev/builders';
 import { FAKE_APP_CONFIG } from '@uptime/dev/fakes/device-fakes';
@@ -81,6 +81,17 @@ describe('an incident that the phone cannot check', () => {
       expect(await screen.findByText('Couldn’t check. This phone is offline.')).toBeOnTheScreen();
     },
   );
+
+  it('hides the reason for "Check now" when the phone reconnects', async () => {
+    services.networkInfo.setNetworkState(NO_NETWORK);
+    await renderApp(services, '/incident/incident');
+    await pressButton('Check now');
+    await screen.findByText('Couldn’t check. This phone is offline.');
+
+    await act(async () => services.networkInfo.setNetworkState(CAFE_NETWORK));
+
+    expect(screen.queryByText('Couldn’t check. This phone is offline.')).toBeNull();
+  });
 });
 
 describe('an incident that was closed', () => {

@@ -1,4 +1,4 @@
-import { NO_NETWORK } from '@uptime/dev/fakes/network-info';
+import { CAFE_NETWORK, NO_NETWORK } from '@uptime/dev/fakes/network-info';
 import { ConnectionObserver } from '@uptime/test/support/connection-observer';
 import { countLogins, insertSshServer } from '@uptime/test/support/seed-servers';
 import { createTestServices } from '@uptime/test/support/sqlite-services';
@@ -92,5 +92,16 @@ describe('network failures', () => {
     observer.addSubscriber();
 
     expect((await observer.waitForFailure()).cause).toBe('offline');
+  });
+
+  it('connects again when an offline phone gets a network', async () => {
+    await (await insertSshServer(services)).stop();
+    services.networkInfo.setNetworkState(NO_NETWORK);
+    observer.addSubscriber();
+    await observer.waitForFailure();
+
+    services.networkInfo.setNetworkState(CAFE_NETWORK);
+
+    expect((await observer.waitForFailure()).cause).toBe('unreachable');
   });
 });

@@ -69,6 +69,11 @@ function createServerConnection(services: Services, serverId: string): ServerCon
     );
   }
 
+  services.networkInfo.subscribe(({ isConnected }) => {
+    if (isConnected && state.status === 'failed' && state.failure.cause === 'offline')
+      startConnection({ isAutomatic: true });
+  });
+
   return {
     getState: () => state,
     restartConnection: () => startConnection({ isAutomatic: false }),
