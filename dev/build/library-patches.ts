@@ -46,7 +46,7 @@ export function findIneffectivePatches(
   const prebuiltProjects = modules
     .flatMap(({ projects }) => projects)
     .filter(({ name, publication }) => publication && !configuration?.buildFromSource.includes(name));
-  return filePatches.flatMap(({ filePath, addedLines }) => {
+  const messages = filePatches.flatMap(({ filePath, addedLines }) => {
     const contents = readFileSync(filePath, 'utf8');
     if (!addedLines.every((line) => contents.includes(line)))
       return [`${filePath} is not patched. Run npm ci.`];
@@ -56,4 +56,5 @@ export function findIneffectivePatches(
         ({ name }) => `${name} is patched but prebuilt. Add it to expo.autolinking.android.buildFromSource.`,
       );
   });
+  return [...new Set(messages)];
 }
