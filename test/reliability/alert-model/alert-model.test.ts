@@ -1,11 +1,6 @@
 import { generateSteps } from './commands';
-import {
-  listFalseAlerts,
-  listRedundantAlerts,
-  listSilencedAlerts,
-  listUnendedAlerts,
-  listUnreportedFailures,
-} from './invariants';
+import { listFalseAlerts, listSilencedAlerts, listUnendedAlerts, listUnreportedFailures } from './invariants';
+import { listRedundantAlerts } from './redundant-alerts';
 import { runSteps } from './run-steps';
 import { formatTrace } from './trace';
 

@@ -1,6 +1,7 @@
 import { providerIdSchema } from '@uptime/core/monitors/integration';
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import { buildFakeMonitor } from '@uptime/dev/servers/providers/sample-monitors';
+import { fetchMonitorIds, hideMonitors, syncEmptyListing } from '@uptime/test/support/absent-monitors';
 import { advanceRunDays } from '@uptime/test/support/clock';
 import {
   connectTestProvider,
@@ -15,30 +16,12 @@ import fc from 'fast-check';
 
 import { queryHourlyAggregates } from '../../database/tables/hourly-aggregates';
 import { queryIncidents } from '../../database/tables/incidents';
-import { queryMonitors, queryVisibleMonitors } from '../../database/tables/monitors';
+import { queryVisibleMonitors } from '../../database/tables/monitors';
 import { editIntegration } from '../../features/integrations/actions/save-integration';
-import {
-  hideAbsentMonitors,
-  removeIntegration,
-} from '../../features/integrations/actions/update-integration';
+import { removeIntegration } from '../../features/integrations/actions/update-integration';
 import { deleteAllData } from '../../features/settings/actions/delete-all-data';
 import { muteMonitors } from '../edits/silence-alerts';
-import { syncWithRelay } from '../relay/relay-sync';
 import { loadWidgetTimeline } from '../widgets/update-widgets';
-import { syncIntegration } from './sync-integrations';
-
-async function fetchMonitorIds({ services }: IntegrationFixture): Promise<string[]> {
-  return (await queryMonitors(services.database).fetch()).map(({ id }) => id);
-}
-
-async function syncEmptyListing(fixture: IntegrationFixture): Promise<void> {
-  fixture.setStatuses();
-  await fixture.syncAfter();
-}
-
-async function hideMonitors(fixture: IntegrationFixture): Promise<void> {
-  await hideAbsentMonitors(fixture.services, fixture.integrationId, await fetchMonitorIds(fixture));
-}
 
 it.each(providerIdSchema.options)('returns a monitor of %s with its id and mute', async (provider) => {
   const fixture = await connectTestProvider(createTestServices(), { provider });
@@ -166,67 +149,6 @@ describe('a down monitor that Gatus omits', () => {
   });
 });
 
-describe.each(['gatus', 'healthchecks'] as const)(
-  'a webhook failure that the listing of %s omits',
-  (provider) => {
-    let fixture: RealTimeFixture;
-
-    beforeEach(async () => {
-      fixture = await startRealTimeFixture({ provider, statuses: [] });
-      await fixture.switchWebhook(true);
-      await fixture.sendWebhook('down');
-      // The phone polls before it learns of the webhook.
-      fixture.services.clock.advanceTime(MINUTE_MS);
-      await syncIntegration(fixture.services, fixture.integrationId);
-      await fixture.syncAfter();
-      await syncWithRelay(fixture.services);
-    });
-
-    it('has an open incident on the phone', async () => {
-      expect(await fetchUnresolvedIncidents(fixture.services)).toMatchObject([
-        { name: 'Monitor 1', owner: 'relay' },
-      ]);
-    });
-
-    it('reminds that it was last reported down', async () => {
-      await fixture.syncAfter(4 * MINUTE_MS);
-
-      expect((await fixture.collectAlertTitles()).relay).toEqual([
-        'Monitor 1 is down',
-        'Monitor 1 was last reported down',
-      ]);
-    });
-
-    it('recovers with the next webhook', async () => {
-      await fixture.sendWebhook('up');
-
-      expect((await fixture.collectAlertTitles()).relay).toEqual([
-        'Monitor 1 is down',
-        'Monitor 1 is back up',
-      ]);
-    });
-
-    it('stops its reminders when the user hides it', async () => {
-      await hideMonitors(fixture);
-      await syncWithRelay(fixture.services);
-
-      await fixture.syncAfter(4 * MINUTE_MS);
-
-      expect((await fixture.collectAlertTitles()).relay).toEqual(['Monitor 1 is down']);
-    });
-
-    it('keeps a failure that is reported after the user hid it', async () => {
-      await hideMonitors(fixture);
-      await syncWithRelay(fixture.services);
-      await fixture.sendWebhook('down');
-
-      await fixture.syncAfter();
-
-      expect(await fetchUnresolvedIncidents(fixture.services)).toHaveLength(1);
-    });
-  },
-);
-
 it.each([
   ['up', 'up'],
   ['unlisted', 'down'],
@@ -268,19 +190,6 @@ describe('a hidden monitor', () => {
     await deleteAllData(fixture.services);
 
     expect(await fetchMonitorIds(fixture)).toEqual([]);
-  });
-});
-
-it('hands the incident of an unlisted monitor over to the relay', async () => {
-  const fixture = await startRealTimeFixture({ statuses: ['down'] });
-  await syncEmptyListing(fixture);
-  await fixture.switchWebhook(true);
-
-  await fixture.syncAfter(5 * MINUTE_MS);
-
-  expect(await fixture.collectAlertTitles()).toEqual({
-    phone: ['Monitor 1 is down'],
-    relay: ['Monitor 1 was last reported down'],
   });
 });
 
