@@ -41,14 +41,17 @@ export const scenarios: Record<string, Scenario> = {
     const { files, database } = services;
     await applyChanges(database, await buildTableDeletion(database, monitorsTable));
     const file = await files.pickFile();
-    let passCount = 0;
-    // The first pass checks the file, and the second copies its history.
-    files.pickFile = async () =>
-      file && {
-        ...file,
-        readBytes: (range) =>
-          range?.offset !== 0 && ++passCount > 1 ? new Promise(() => {}) : file.readBytes(range),
-      };
+    if (file === null) throw new Error('pickFile returned null');
+    let isChecked = false;
+    // The first pass checks the file. The second, which copies its history, stops halfway.
+    files.pickFile = async () => ({
+      ...file,
+      readBytes({ offset, length } = { offset: 0, length: file.sizeBytes }) {
+        if (isChecked && offset > file.sizeBytes / 2) return new Promise(() => {});
+        isChecked ||= offset + length > file.sizeBytes;
+        return file.readBytes({ offset, length });
+      },
+    });
   },
   'backup-slow-file': async ({ files }) => {
     // Only the first chunk arrives.

@@ -86,5 +86,12 @@ export const scenarios: Record<string, Scenario> = {
       UNVERIFIED_MONITORS.map((monitor) => putRow(monitorsTable, monitor)),
     );
   },
+  async 'import-slow-file'({ files }) {
+    files.pickFile = async () => ({
+      name: 'config.yaml',
+      sizeBytes: 0,
+      readBytes: () => new Promise(() => {}),
+    });
+  },
   'import-unreadable': async (services) => setFileToPick(services, 'monitors.csv', 'Wiki;wiki.example.org'),
 };

@@ -15,6 +15,12 @@ captureScreenState('import-preview', {
   prepare: chooseFile,
   expectedText: 'Import 2 monitors',
 });
+captureScreenState('import-progress', {
+  scenario: 'import-slow-file',
+  path,
+  prepare: chooseFile,
+  expectedText: 'Opening the file',
+});
 captureScreenState('import-unreadable', {
   scenario: 'import-unreadable',
   path,

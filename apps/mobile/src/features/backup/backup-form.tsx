@@ -1,5 +1,6 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import LockKeyhole from 'lucide-react-native/icons/lock-keyhole';
+import Shield from 'lucide-react-native/icons/shield';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import { type ReactNode, useState } from 'react';
 import { FormProvider, useForm, useWatch } from 'react-hook-form';
@@ -76,8 +77,10 @@ export function BackupForm(): ReactNode {
         <RowCard>
           <ListRow
             title={lastBackupAt === undefined ? '' : describeLastBackup(lastBackupAt)}
-            subtitle="A backup moves your setup, passwords, keys, history and heartbeat URLs to a new phone."
-            leading={<IconBadge icon={ShieldCheck} tone="accent" />}
+            subtitle="Moves your setup, passwords, keys and history to a new phone."
+            leading={
+              lastBackupAt ? <IconBadge icon={ShieldCheck} tone="accent" /> : <IconBadge icon={Shield} />
+            }
           />
           <RowFrame style={styles.kinds}>
             <SegmentedControl
@@ -126,13 +129,13 @@ export function BackupForm(): ReactNode {
           )}
         </RowCard>
       </Section>
+      <ProgressBar progress={backupAction.progress} />
       <Button
         label="Create backup"
         icon={LockKeyhole}
         isLoading={backupAction.isRunning}
         onPress={backupAction.run}
       />
-      <ProgressBar progress={backupAction.progress} />
       <ConfirmSheet
         title="Did you save the backup?"
         message="The app can’t see where the file went. Keep it somewhere other than this phone."

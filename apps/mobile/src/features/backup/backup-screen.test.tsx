@@ -61,12 +61,15 @@ describe('after the share sheet has closed', () => {
 
 it('opens no share sheet after the user has left the screen', async () => {
   const services = await createScreenServices();
-  const shareFile = jest.spyOn(services.files, 'shareFile');
+  const { shareFile } = services.files;
+  let finishWriting = async (): Promise<unknown> => undefined;
+  services.files.shareFile = (file) =>
+    new Promise((resolve, reject) => (finishWriting = () => shareFile(file).then(resolve, reject)));
   await renderApp(services, '/backup');
   await pressButton(/^Setup and history/);
 
   await screen.unmountAsync();
+  await finishWriting();
 
-  await Promise.allSettled([shareFile.mock.results[0]?.value]);
   expect(services.files.sharedFiles).toEqual([]);
 });

@@ -25,7 +25,7 @@ function describeReplacement({ backupSecrets }: RestoreSource): string {
     backupSecrets === null
       ? 'Every password, API key and SSH key saved on this phone is deleted, and an export has none to replace them.'
       : 'So are the passwords, API keys and SSH keys that aren’t in the backup.';
-  return `Your monitors, servers, connected services and profiles are replaced by those in the file. Monitors that aren’t in it are deleted, with their history. ${secretsText}`;
+  return `Your monitors, servers, connected services, contacts and profiles are replaced by those in the file. Monitors that aren’t in it are deleted, with their history. ${secretsText}`;
 }
 
 interface RestoreButtonProps {
@@ -56,7 +56,7 @@ export function RestoreButton({ source, isDisabled, onRunningChange }: RestoreBu
   usePreventRemove(restoreAction.isRunning, ({ data }) => {
     if (isRestoredRef.current) navigation.dispatch(data.action);
     else if (restoreAction.isCancellable) setIsStopping(true);
-    else showToast('The restore is almost done.');
+    else showToast('The restore can no longer be stopped. Wait until it has finished.');
   });
   const requestAction = useAction(async () => {
     const hasData = Object.values(await fetchConfiguration(services.database)).some(

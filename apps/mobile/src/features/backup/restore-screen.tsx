@@ -17,6 +17,7 @@ import { TextField } from '../../components/text-field';
 import { fetchConfiguration } from '../../database/queries/export-rows';
 import { useProgressAction } from '../../hooks/use-progress-action';
 import { useServices } from '../../services/services-context';
+import { WrongPassphraseError } from './actions/backup-encryption';
 import {
   type EncryptedFile,
   pickRestoreFile,
@@ -36,9 +37,10 @@ type Selection =
 interface UnlockStepProps {
   backup: EncryptedFile;
   onUnlock: (source: RestoreSource) => Promise<void>;
+  onRefuse: (message: string) => void;
 }
 
-export function UnlockStep({ backup, onUnlock }: UnlockStepProps): ReactNode {
+function UnlockStep({ backup, onUnlock, onRefuse }: UnlockStepProps): ReactNode {
   const [passphrase, setPassphrase] = useState('');
   const [errorMessage, setErrorMessage] = useState<string>();
   const revealProps = usePassphraseReveal();
@@ -48,7 +50,8 @@ export function UnlockStep({ backup, onUnlock }: UnlockStepProps): ReactNode {
       await onUnlock(await unlockBackup(backup, passphrase, reportProgress));
     } catch (error) {
       if (!(error instanceof UserFacingError)) throw error;
-      setErrorMessage(error.message);
+      if (error instanceof WrongPassphraseError) setErrorMessage(error.message);
+      else onRefuse(error.message);
     }
   });
 
@@ -96,6 +99,10 @@ export function RestoreScreen(): ReactNode {
     setSelection({ state: 'parsed', source, stored: await fetchConfiguration(services.database) });
   }
 
+  function showRefusal(message: string): void {
+    setSelection({ state: 'refused', message });
+  }
+
   const pickAction = useProgressAction(async (reportProgress) => {
     try {
       const file = await pickRestoreFile(services, reportProgress);
@@ -103,7 +110,7 @@ export function RestoreScreen(): ReactNode {
       else if (file !== null) await showPreview(file);
     } catch (error) {
       if (!(error instanceof UserFacingError)) throw error;
-      setSelection({ state: 'refused', message: error.message });
+      showRefusal(error.message);
     }
   });
   const pickProps = { isLoading: pickAction.isRunning, onPress: pickAction.run };
@@ -137,7 +144,12 @@ export function RestoreScreen(): ReactNode {
           </EmptyState>
         )}
         {selection.state === 'encrypted' && (
-          <UnlockStep key={selection.file.name} backup={selection} onUnlock={showPreview} />
+          <UnlockStep
+            key={selection.file.name}
+            backup={selection}
+            onUnlock={showPreview}
+            onRefuse={showRefusal}
+          />
         )}
         {selection.state === 'parsed' && (
           <RestorePreview source={selection.source} stored={selection.stored} />

@@ -27,7 +27,7 @@ function describeTransfer(preview: TransferPreview, hasUrls: boolean): BannerPro
         icon: TriangleAlert,
         title: `Another phone took over on ${format(preview.transferredAt, 'd MMM yyyy')}`,
         message:
-          'Restoring moves the relay’s alerts from it to this phone, and the URLs and relay checks that it has added stop working. To keep them, restore a new backup from that phone.',
+          'Restoring moves its alerts to this phone, and ends the URLs and relay checks that it has added since. To keep those, restore a new backup from it.',
       };
     case 'unknown':
       return {

@@ -123,13 +123,13 @@ export function SourceStep({ text, onChangeText, onOpen }: SourceStepProps): Rea
           />
         </RowCard>
       </Section>
+      <ProgressBar progress={textAction.progress} />
       <Button
         label="Preview"
         isDisabled={text.trim() === '' || fileAction.isRunning}
         isLoading={textAction.isRunning}
         onPress={textAction.run}
       />
-      <ProgressBar progress={textAction.progress} />
     </ScreenScroll>
   );
 }

@@ -56,8 +56,8 @@ export function VariablesStep({
           })}
         </RowCard>
       </Section>
-      <Button label="Preview" isLoading={previewAction.isRunning} onPress={previewAction.run} />
       <ProgressBar progress={previewAction.progress} />
+      <Button label="Preview" isLoading={previewAction.isRunning} onPress={previewAction.run} />
     </ScreenScroll>
   );
 }

@@ -57,6 +57,12 @@ export interface BackupHeader {
   chunkBytes: number;
 }
 
+export class WrongPassphraseError extends UserFacingError {
+  constructor() {
+    super('That is not the passphrase of this backup.');
+  }
+}
+
 export interface Encryptor {
   writeBytes(plaintext: Uint8Array): Promise<void>;
   finishFile(): void;
@@ -153,9 +159,7 @@ export async function createDecryptor(
   reportProgress: ReportProgress,
 ): Promise<ReadChunk> {
   const { key, keyCheck } = await deriveKey(passphraseText, header, reportProgress);
-  if (!equalBytes(keyCheck, header.keyCheck)) {
-    throw new UserFacingError('That is not the passphrase of this backup.');
-  }
+  if (!equalBytes(keyCheck, header.keyCheck)) throw new WrongPassphraseError();
   const encryptedChunkBytes = header.chunkBytes + TAG_BYTES;
   return async (chunkIndex) => {
     const offset = HEADER_BYTES + chunkIndex * encryptedChunkBytes;

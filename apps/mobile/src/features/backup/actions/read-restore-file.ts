@@ -50,7 +50,7 @@ export function createChunkReader(
 ): ReadChunks {
   return async (handleChunk) => {
     for (let chunkIndex = 0; ; chunkIndex++) {
-      if (isYieldDue()) await yieldToEventLoop();
+      await yieldToEventLoop();
       const { bytes, offset, isLastChunk } = await readChunk(chunkIndex);
       reportFraction(file.sizeBytes === 0 ? 0 : (offset + bytes.length) / file.sizeBytes);
       for (const piece of splitBytes(bytes, SCANNED_BYTES_PER_CALL)) {

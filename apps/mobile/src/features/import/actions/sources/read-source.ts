@@ -140,6 +140,7 @@ export async function readImportFile(
   file: PickedFile,
   reportProgress = ignoreProgress,
 ): Promise<ImportInput> {
+  reportProgress('open_source', 0);
   const startBytes = await file.readBytes({ offset: 0, length: OWN_FILE_START_BYTES });
   if (OWN_FILE_START.test(new TextDecoder().decode(startBytes))) throw new OwnFileError();
   // `sizeBytes` is 0 when the size is unknown.
