@@ -55,5 +55,6 @@ const styles = StyleSheet.create({
     rowGap: 8,
   },
   texts: { flexGrow: 1, flexShrink: 1 },
+  // Without a second flexible child, Yoga gives `texts` a basis of 0, and the action never wraps.
   action: { flexShrink: 1, padding: 13, margin: -13 },
 });

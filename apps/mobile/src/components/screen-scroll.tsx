@@ -20,6 +20,8 @@ export function ScreenScroll({ refreshAction, children }: ScreenScrollProps): Re
   return (
     <KeyboardAwareScrollView
       bottomOffset={56}
+      // On iOS, a number pad has no key that closes it.
+      keyboardDismissMode="interactive"
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={styles.content}
       onScroll={handleScroll}

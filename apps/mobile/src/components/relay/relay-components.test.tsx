@@ -61,6 +61,7 @@ it('says that the ping URL of a new monitor works once saved', async () => {
 
 it('does not ask to save the ping URL of a stored monitor', async () => {
   await renderApp(services, '/monitor-form?id=backup');
+  await userEvent.press(await screen.findByRole('button', { name: 'Ping URL and setup' }));
   await screen.findByText('Where your job reports');
 
   expect(screen.queryByText('Works once saved')).toBeNull();

@@ -14,7 +14,7 @@ import type { DisplayedIncident } from './components/displayed-incident';
 import { useOpenIncidents } from './components/use-incidents';
 import { OutageRow } from './history-rows';
 import { useEndedOutages } from './incident-history';
-import { OpenIncidents } from './open-incidents';
+import { AcknowledgementGuard, OpenIncidents } from './open-incidents';
 import { FilterChips } from './search/filter-chips';
 import {
   clearDeletedSubjects,
@@ -117,6 +117,7 @@ export function IncidentSearch({ children }: { children: ReactNode }): ReactNode
           onClear={() => setChosenFilter(EMPTY_FILTER)}
         />
       )}
+      <AcknowledgementGuard incidents={openIncidents} />
     </>
   );
 }

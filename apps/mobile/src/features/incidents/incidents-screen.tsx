@@ -7,7 +7,6 @@ import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button } from '../../components/button';
-import { DoubleTapGuard } from '../../components/double-tap-guard';
 import { EmptyState, LoadingState } from '../../components/empty-state';
 import { IconButton } from '../../components/icon-button';
 import { PagedRowList } from '../../components/paged-row-list';
@@ -21,7 +20,7 @@ import { useOpenIncidents } from './components/use-incidents';
 import { HistoryHeader, OutageRow, SeriesRow } from './history-rows';
 import { buildHistoryItems, type HistoryItem, useEndedOutages } from './incident-history';
 import { IncidentSearch } from './incident-search';
-import { OpenIncidents } from './open-incidents';
+import { AcknowledgementGuard, OpenIncidents } from './open-incidents';
 
 // Scrolling loads the next page only below this ratio. Otherwise a few long series would load the whole history.
 const MAX_INCIDENTS_PER_ROW = 5;
@@ -60,7 +59,6 @@ function IncidentList(): ReactNode {
   }
   const loadedSince = hasNextPage ? (endedRoots.at(-1)?.resolvedAt ?? 0) : 0;
   const items = buildHistoryItems(outages, expandedIds, loadedSince);
-  const unacknowledgedCount = openIncidents.filter(({ acknowledgedAt }) => acknowledgedAt === null).length;
   return (
     <>
       <PagedRowList
@@ -81,8 +79,7 @@ function IncidentList(): ReactNode {
           ) : undefined
         }
       />
-      {/* An acknowledged card shrinks, which moves another button under the finger. */}
-      <DoubleTapGuard contentKey={unacknowledgedCount} />
+      <AcknowledgementGuard incidents={openIncidents} />
     </>
   );
 }

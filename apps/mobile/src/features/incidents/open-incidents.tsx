@@ -4,6 +4,7 @@ import { type ReactNode, useState } from 'react';
 
 import { Button } from '../../components/button';
 import { RowCard } from '../../components/card';
+import { DoubleTapGuard } from '../../components/double-tap-guard';
 import { IconBadge } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
 import { Section } from '../../components/section';
@@ -51,5 +52,12 @@ export function OpenIncidents({ incidents }: { incidents: readonly DisplayedInci
         />
       )}
     </Section>
+  );
+}
+
+/** Follows the list, in which an acknowledged card shrinks and moves another control under the finger. */
+export function AcknowledgementGuard({ incidents }: { incidents: readonly DisplayedIncident[] }): ReactNode {
+  return (
+    <DoubleTapGuard contentKey={incidents.filter(({ acknowledgedAt }) => acknowledgedAt === null).length} />
   );
 }

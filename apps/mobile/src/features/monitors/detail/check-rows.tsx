@@ -3,6 +3,7 @@ import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { ReactNode } from 'react';
 
 import { AppText } from '../../../components/app-text';
+import { FingerprintRow } from '../../../components/fingerprint-row';
 import { ListRow } from '../../../components/list-row';
 import { listConfigRows } from './config-rows';
 
@@ -31,9 +32,13 @@ export function CheckRows({ monitor, now }: { monitor: Monitor; now: number }): 
   const { finalUrl } = monitor.state;
   return (
     <>
-      {listConfigRows(monitor.config).map(({ title, value, code }) => (
-        <ListRow key={title} title={title} value={value} subtitle={code && renderCode(code)} />
-      ))}
+      {listConfigRows(monitor.config).map(({ title, value, code, fingerprint }) =>
+        fingerprint === undefined ? (
+          <ListRow key={title} title={title} value={value} subtitle={code && renderCode(code)} />
+        ) : (
+          <FingerprintRow key={title} label={title} fingerprint={fingerprint} />
+        ),
+      )}
       <ExpiryRow monitor={monitor} now={now} />
       {finalUrl !== undefined && <ListRow title="Redirects to" subtitle={renderCode(finalUrl)} />}
     </>

@@ -18,7 +18,7 @@ it.each<[ConfigRow, MonitorConfig]>([
   [{ title: 'Degraded above', value: '500 ms' }, buildHttpConfig({ latencyThresholdMs: 500 })],
   [{ title: 'Timeout', value: '10 s' }, buildHttpConfig()],
   [{ title: 'Expiry warning', value: 'Off' }, buildHttpConfig({ certificateWarningDays: null })],
-  [{ title: 'Trusted certificate', code: 'AB 01' }, buildHttpConfig({ pinnedFingerprint: 'ab01' })],
+  [{ title: 'Trusted certificate', fingerprint: 'AB:01' }, buildHttpConfig({ pinnedFingerprint: 'ab01' })],
   [
     { title: 'Redirects', value: 'Not followed' },
     buildHttpConfig({ expectedStatuses: [{ min: 301, max: 301 }] }),

@@ -22,6 +22,7 @@ export interface ConfigRow {
   value?: string;
   /** Text of any length, shown verbatim below the title. */
   code?: string;
+  fingerprint?: string;
 }
 
 /**
@@ -47,11 +48,9 @@ function buildWarningRow(warningDays: number | null): ConfigRow {
 }
 
 function buildPinRow(fingerprint: string | null): ConfigRow | null {
-  // The spaces let a line end only between bytes.
-  return buildCodeRow(
-    'Trusted certificate',
-    fingerprint && formatFingerprint(fingerprint).replaceAll(':', ' '),
-  );
+  return fingerprint === null
+    ? null
+    : { title: 'Trusted certificate', fingerprint: formatFingerprint(fingerprint) };
 }
 
 function buildGraceRow(graceSec: number): ConfigRow {

@@ -48,6 +48,7 @@ export function FixTargetForm({ fixTarget, reading, onSubmit }: FixTargetFormPro
         <TextField
           label="Name"
           kind="code"
+          autoFocus={fixTarget === null}
           placeholder={KIND_TEXTS[kind].placeholder}
           hint={reading === null ? 'Open the server’s page once to get suggestions.' : undefined}
           error={wasSubmitted && !result.success ? KIND_TEXTS[kind].error : undefined}

@@ -30,7 +30,9 @@ function describeActivity({ monitor, status, context }: MonitorDetail, now: numb
   if (observedAt === null) return summary;
   if (isReportMonitor(monitor)) return `last report ${formatAge(observedAt, now)}`;
   const ageText = `${getObservationLabel(monitor.config)} ${formatAge(observedAt, now)}`;
-  return monitor.config.type === 'heartbeat' && status === 'up' ? `${ageText} · ${summary}` : ageText;
+  const hasDeadline =
+    monitor.config.type === 'heartbeat' && status === 'up' && monitor.state.deadlineAt !== null;
+  return hasDeadline ? `${ageText} · ${summary}` : ageText;
 }
 
 export function MonitorHeader({

@@ -43,6 +43,7 @@ export function PushUrl({ type, isDraft }: { type: InboundConfig['type']; isDraf
     <PingSetup
       config={type === 'heartbeat' ? { type, pingToken, graceSec, cron } : { type, pingToken, graceSec }}
       isDraft={isDraft}
+      isCollapsible={!isDraft}
     />
   );
 }

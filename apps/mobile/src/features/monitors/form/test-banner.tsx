@@ -5,6 +5,7 @@ import CirclePlay from 'lucide-react-native/icons/circle-play';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import { type ReactNode, useEffect, useRef, useState } from 'react';
 import { useFormContext } from 'react-hook-form';
+import { Keyboard } from 'react-native';
 
 import { Banner } from '../../../components/banner';
 import { Button } from '../../../components/button';
@@ -41,6 +42,8 @@ function useTargetTest(confirmTarget: ConfirmTarget): { test: TargetTest | null;
 
   async function runTest({ config, httpSecrets, checkLocation }: ParsedMonitor): Promise<void> {
     if (!isCheckConfig(config)) return;
+    // The keyboard would cover the result.
+    Keyboard.dismiss();
     controllerRef.current?.abort();
     controllerRef.current = new AbortController();
     const { signal } = controllerRef.current;
