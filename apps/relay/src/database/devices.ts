@@ -2,7 +2,7 @@ import type { RegisterRequest } from '@uptime/core/relay/device';
 import { HOUR_MS } from '@uptime/core/time';
 import { sql } from 'kysely';
 
-import type { Database, DeviceRow, TransferRow } from './schema';
+import type { Database, DeviceRow } from './schema';
 import { resumeSuspendedChecks } from './suspended-checks';
 
 // Every transaction that changes a device's incidents first locks the device's row. Correlation therefore sees
@@ -85,27 +85,6 @@ export async function findTransferTarget(
   return (await query.executeTakeFirst())?.newUuidHash;
 }
 
-/** Follows the transfers that start at `oldUuidHash`, and returns the last. */
-export async function findLastTransfer(
-  database: Database,
-  oldUuidHash: string,
-): Promise<TransferRow | undefined> {
-  const { rows } = await sql<TransferRow>`
-    WITH RECURSIVE chain AS (
-      SELECT * FROM transfers WHERE old_uuid_hash = ${oldUuidHash}
-      UNION
-      SELECT transfers.* FROM transfers JOIN chain ON transfers.old_uuid_hash = chain.new_uuid_hash
-    )
-    SELECT * FROM chain WHERE NOT EXISTS (SELECT FROM transfers WHERE old_uuid_hash = chain.new_uuid_hash)
-  `.execute(database);
-  return rows[0];
-}
-
-/** The primary key makes the second of two concurrent transfers of one UUID fail. */
-export async function recordTransfer(database: Database, transfer: TransferRow): Promise<void> {
-  await database.insertInto('transfers').values(transfer).execute();
-}
-
 /** The new UUID keeps only its push tokens. Its other data is replaced by the old UUID's. Returns the device's id. */
 export async function transferDevice(
   transaction: Database,
@@ -113,7 +92,11 @@ export async function transferDevice(
   newUuidHash: string,
   now: number,
 ): Promise<number> {
-  await recordTransfer(transaction, { oldUuidHash, newUuidHash, transferredAt: now });
+  // The primary key makes the second of two concurrent transfers fail here, before it deletes anything.
+  await transaction
+    .insertInto('transfers')
+    .values({ oldUuidHash, newUuidHash, transferredAt: now })
+    .execute();
   const newDevice = await deleteDevice(transaction, newUuidHash);
   const { id } = await transaction
     .updateTable('devices')

@@ -33,13 +33,7 @@ export async function deleteInactiveDevices(
   return Number(numAffectedRows);
 }
 
-/** Keeps a transfer that still leads to a device, because a backup with the old UUID can be restored at any time. */
 export async function deleteOutagesAndTransfers(database: Database, cutoffAt: number): Promise<void> {
   await database.deleteFrom('outages').where('endAt', '<', cutoffAt).execute();
-  await sql`
-    DELETE FROM transfers AS expired
-    WHERE transferred_at < ${cutoffAt}
-      AND NOT EXISTS (SELECT FROM devices WHERE uuid_hash = expired.new_uuid_hash)
-      AND NOT EXISTS (SELECT FROM transfers WHERE old_uuid_hash = expired.new_uuid_hash)
-  `.execute(database);
+  await database.deleteFrom('transfers').where('transferredAt', '<', cutoffAt).execute();
 }

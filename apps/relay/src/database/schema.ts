@@ -41,7 +41,7 @@ interface DeviceTable {
 }
 export type DeviceRow = Selectable<DeviceTable>;
 
-export interface TransferRow {
+interface TransferRow {
   oldUuidHash: string;
   newUuidHash: string;
   transferredAt: number;

@@ -1,4 +1,4 @@
-import { type RelayTransferPreview, transferPreviewSchema } from '@uptime/core/relay/device';
+import { z } from 'zod';
 
 import { putSetting, querySetting } from '../../database/tables/settings';
 import { applyChanges } from '../../database/transaction';
@@ -6,39 +6,56 @@ import type { Services } from '../../services/services';
 import { storeChanges } from '../monitors/store-changes';
 import { getDeviceUuid, replaceDeviceUuid } from '../secrets/device-uuid';
 import { readSecret, type SecretEntry } from '../secrets/secrets';
-import { RelayError, sendRelayCommand, sendRelayRequest } from './relay-client';
+import { RelayError, type RelayRequest, sendRelayCommand, sendRelayRequest } from './relay-client';
 import { RELAY_STATUS_SETTING } from '../context/relay-status';
 import { INCIDENT_CURSOR_SETTING, UPLOADED_INTEGRATION_IDS_SETTING } from './relay-settings';
 import { clearUploadRecords } from './upload-records';
 
 const SECRET_OWNER_ID = 'device';
+const STATUS_REQUEST: RelayRequest = { method: 'GET', path: '/monitors' };
 
-export type TransferPreview = RelayTransferPreview | { holder: 'unknown' };
+/** Which phone has the relay's data of a backup. `unknown` means that the relay gave no answer. */
+export interface TransferPreview {
+  holder: 'backup_phone' | 'this_phone' | 'other_phone' | 'none' | 'unknown';
+}
 
-/** Tells which phone has the relay's data of `oldDeviceUuid`: `unknown` without an answer, or from a relay of version 1.0. */
+type UuidState = 'registered' | 'unregistered' | 'transferred' | 'unknown';
+
+async function requestUuidState(services: Services, request: RelayRequest): Promise<UuidState> {
+  try {
+    await sendRelayRequest(services, request, z.unknown());
+    return 'registered';
+  } catch (error) {
+    if (!(error instanceof RelayError)) throw error;
+    if (error.failure === 'transferred') return 'transferred';
+    return error.code === 'unauthorized' ? 'unregistered' : 'unknown';
+  }
+}
+
+function buildTransferRequest(oldDeviceUuid: string, newDeviceUuid: string): RelayRequest {
+  return { method: 'POST', path: '/device/transfer', body: { newDeviceUuid }, deviceUuid: oldDeviceUuid };
+}
+
+/** Moves nothing, and never rejects with `RelayError`. */
 export async function fetchTransferPreview(
   services: Services,
   oldDeviceUuid: string,
 ): Promise<TransferPreview> {
-  const body = { newDeviceUuid: await getDeviceUuid(services) };
-  try {
-    return await sendRelayRequest(
-      services,
-      { method: 'POST', path: '/device/transfer/preview', body, deviceUuid: oldDeviceUuid },
-      transferPreviewSchema,
-    );
-  } catch (error) {
-    if (!(error instanceof RelayError)) throw error;
-    return { holder: 'unknown' };
-  }
+  const ownUuid = await getDeviceUuid(services);
+  const state = await requestUuidState(services, { ...STATUS_REQUEST, deviceUuid: oldDeviceUuid });
+  if (state === 'unknown') return { holder: 'unknown' };
+  if (state === 'unregistered') return { holder: 'none' };
+  if (state === 'registered') return { holder: oldDeviceUuid === ownUuid ? 'this_phone' : 'backup_phone' };
+  // For a transferred UUID this request changes nothing. It succeeds only as a retry of the transfer that was made.
+  const retryState = await requestUuidState(services, buildTransferRequest(oldDeviceUuid, ownUuid));
+  if (retryState === 'registered') return { holder: 'this_phone' };
+  return { holder: retryState === 'transferred' ? 'other_phone' : 'unknown' };
 }
 
 /** Also asks the relay, because the stored status is as old as the last exchange. */
 async function isUuidTransferred(services: Services): Promise<boolean> {
   if ((await querySetting(services.database, RELAY_STATUS_SETTING).fetch()) === 'transferred') return true;
-  const { holder } = await fetchTransferPreview(services, await getDeviceUuid(services));
-  // A UUID that was never transferred is its own holder, registered or not.
-  return holder === 'other_phone' || holder === 'none';
+  return (await requestUuidState(services, STATUS_REQUEST)) === 'transferred';
 }
 
 /** The relay refuses a transferred UUID permanently, so the phone needs a new one before it can upload again. */
@@ -53,22 +70,15 @@ export async function replaceTransferredUuid(services: Services): Promise<void> 
 }
 
 /**
- * Moves the relay's data of `oldDeviceUuid` to this phone, from whichever phone has it now. Store the monitors first,
- * because the next upload removes those that the database lacks. The caller must hold the relay lock. Rejects with
- * `RelayError`. A relay of version 1.0 gives `unregistered` for an unknown `oldDeviceUuid`, and `transferred` for a used one.
+ * Moves the relay's data of `oldDeviceUuid` to this phone. Store the monitors first, because the next upload
+ * removes those that the database lacks. Rejects with `RelayError`: `unregistered` when the relay does not know
+ * `oldDeviceUuid`, and `transferred` when another phone has taken it over. The caller must hold the relay lock.
  */
 export async function transferDevice(services: Services, oldDeviceUuid: string): Promise<void> {
   if (await isUuidTransferred(services)) await replaceUuid(services);
   const newDeviceUuid = await getDeviceUuid(services);
-  if (newDeviceUuid !== oldDeviceUuid) {
-    const body = { newDeviceUuid, followsTransfers: true };
-    await sendRelayCommand(services, {
-      method: 'POST',
-      path: '/device/transfer',
-      body,
-      deviceUuid: oldDeviceUuid,
-    });
-  }
+  if (newDeviceUuid !== oldDeviceUuid)
+    await sendRelayCommand(services, buildTransferRequest(oldDeviceUuid, newDeviceUuid));
   clearUploadRecords(services);
   await applyChanges(services.database, [
     putSetting(INCIDENT_CURSOR_SETTING, 0),
@@ -76,7 +86,7 @@ export async function transferDevice(services: Services, oldDeviceUuid: string):
   ]);
 }
 
-/** `conflict` means that another phone has restored the backup, and that the relay is too old to move it again. */
+/** `conflict` means that another phone has already taken over the backup's monitors. */
 export type TransferOutcome = 'completed' | 'pending' | 'conflict';
 
 /** Returns the UUID of a restored backup whose data on the relay has not moved to this phone yet. */

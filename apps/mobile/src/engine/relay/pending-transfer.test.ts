@@ -69,7 +69,7 @@ it('transfers before the first upload', async () => {
 
   expect(newPhone.requestLog.slice(0, 5)).toEqual([
     'POST /register',
-    'POST /device/transfer/preview',
+    'GET /monitors',
     'POST /device/transfer',
     'GET /capabilities',
     'PUT /monitors',
