@@ -90,7 +90,7 @@ test.describe('on a phone in Berlin', () => {
 
     await pickTime(app, 'Start time', '23:30');
 
-    await expect(app.getByText('Every Sun 23:30–01:00, Europe/Berlin.')).toBeVisible();
+    await expect(app.getByText('Every Sun 23:30–01:00 the next day, Europe/Berlin.')).toBeVisible();
   });
 
   for (const [monthOffset, dayName, expectedDuration] of [

@@ -76,7 +76,7 @@ captureScreenState('automation-profile-many-monitors', {
 captureScreenState('automation-profile-lan-only', {
   scenario: 'automation',
   path: '/profile-form?id=away',
-  prepare: (app) => app.getByText('Delete profile').scrollIntoViewIfNeeded(),
+  prepare: (app) => app.getByText('Use my location').scrollIntoViewIfNeeded(),
   expectedText: 'NAS can’t be checked once you leave',
 });
 captureScreenState('automation-server-tags', {

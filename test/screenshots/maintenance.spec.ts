@@ -23,7 +23,7 @@ captureScreenState('maintenance-form-once', { ...NEW_FORM, expectedText: 'Ends: 
 captureScreenState('maintenance-form-errors', {
   scenario,
   path: '/maintenance-form',
-  expectedText: 'Choose at least one monitor or group.',
+  expectedText: 'It must end after it starts.',
   async prepare(app) {
     await pickTime(app, 'End time', '08:00');
     await app.getByRole('button', { name: 'Save' }).click();

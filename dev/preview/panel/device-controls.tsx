@@ -1,4 +1,5 @@
 import type { NetworkState } from '@uptime/core/monitors/allowed-networks';
+import { redirectSystemPath } from '@uptime/mobile/src/features/shell/incoming-links';
 import type { ReactNode } from 'react';
 
 import type { DeviceFakes } from '../../fakes/device-fakes';
@@ -12,6 +13,11 @@ const NETWORKS: Record<string, NetworkState> = {
 };
 
 export function DeviceControls({ fakes }: { fakes: DeviceFakes }): ReactNode {
+  async function tapWidget(): Promise<void> {
+    const { current } = await fakes.widgets.requestTimeline();
+    redirectSystemPath({ path: (current.rows[0] ?? current).url, initial: false });
+  }
+
   return (
     <section>
       <h2>Simulated phone</h2>
@@ -24,6 +30,7 @@ export function DeviceControls({ fakes }: { fakes: DeviceFakes }): ReactNode {
         ))}
       </select>
       <button onClick={() => void fakes.backgroundTask.runTask()}>Run background task</button>
+      <button onClick={() => void tapWidget()}>Tap the widget’s first row</button>
     </section>
   );
 }

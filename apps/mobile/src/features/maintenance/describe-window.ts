@@ -1,4 +1,4 @@
-import { formatTimeOfDay } from '@uptime/core/time-of-day';
+import { formatTimeOfDay, MINUTES_PER_DAY } from '@uptime/core/time-of-day';
 import { getNextOccurrence, type MaintenanceSchedule } from '@uptime/core/monitors/maintenance-window';
 import { formatNameList } from '@uptime/core/text';
 import { formatDuration } from '@uptime/core/time';
@@ -41,7 +41,8 @@ export function describeSchedule(schedule: MaintenanceSchedule): string {
   const labels = WEEKDAYS.filter(({ weekday }) => weekdays.includes(weekday)).map(({ label }) => label);
   const days = labels.length === WEEKDAYS.length ? 'day' : labels.join(', ');
   const hours = `${formatTimeOfDay(startMinute)}–${formatTimeOfDay(startMinute + durationMin)}`;
-  return `Every ${days} ${hours}, ${formatTimeZone(timeZone)}`;
+  const endDay = startMinute + durationMin > MINUTES_PER_DAY ? ' the next day' : '';
+  return `Every ${days} ${hours}${endDay}, ${formatTimeZone(timeZone)}`;
 }
 
 export function describeScope(

@@ -1,4 +1,5 @@
 import { formatCount, matchesSearch } from '@uptime/core/text';
+import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 import { useController } from 'react-hook-form';
 
@@ -10,6 +11,7 @@ import { SearchField } from '../../components/search-field';
 import { Section } from '../../components/section';
 import { Sheet } from '../../components/sheet';
 import { toggleItem } from '../../components/toggle-item';
+import { useCreatedId } from '../../hooks/use-created-id';
 import type { WindowFormValues, WindowScope } from './actions/window-form';
 import { describeScope } from './describe-window';
 import { FieldError } from './field-error';
@@ -27,8 +29,12 @@ interface ChecklistProps {
 }
 
 function Checklist({ title, query, items, selectedIds, onChange }: ChecklistProps): ReactNode {
+  // The initial selection comes first, because only MAX_LISTED_COUNT rows are listed. Toggling moves no row.
+  const [initialIds] = useState(() => new Set(selectedIds));
   if (items.length === 0) return null;
-  const matches = items.filter(({ name }) => matchesSearch(name, query));
+  const matches = items
+    .filter(({ name }) => matchesSearch(name, query))
+    .sort((first, second) => Number(initialIds.has(second.id)) - Number(initialIds.has(first.id)));
   const hiddenCount = matches.length - MAX_LISTED_COUNT;
   return (
     <Section
@@ -83,12 +89,22 @@ export function ScopeRow({ options }: { options: ScopeOptions }): ReactNode {
   const [isOpen, setIsOpen] = useState(false);
   const closeSheet = (): void => setIsOpen(false);
   const hasOptions = options.groups.length + options.monitors.length > 0;
+  const expectNewMonitor = useCreatedId(
+    options.monitors.map(({ id }) => id),
+    (createdId) => field.onChange({ ...field.value, monitorIds: [createdId] }),
+  );
+
+  function openMonitorForm(): void {
+    expectNewMonitor();
+    router.navigate('/monitor-form');
+  }
+
   return (
     <>
       <ListRow
         title="Applies to"
         value={hasOptions ? describeScope(field.value, options) : 'Add a monitor first'}
-        onPress={hasOptions ? () => setIsOpen(true) : undefined}
+        onPress={hasOptions ? () => setIsOpen(true) : openMonitorForm}
       />
       <FieldError message={fieldState.error?.message} />
       <Sheet

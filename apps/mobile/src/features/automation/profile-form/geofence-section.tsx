@@ -40,7 +40,12 @@ const TRIGGER_DESCRIPTIONS = {
 const BACKGROUND_ACCESS_NOTICE =
   'The app uses your location to switch this profile, even when the app is closed. Choose “Always” when asked. We never receive your location.';
 
-function GeofenceRows(): ReactNode {
+interface GeofenceSectionProps {
+  /** Shown below the trigger, on which it depends, and above the fold. */
+  notice: ReactNode;
+}
+
+function GeofenceRows({ notice }: GeofenceSectionProps): ReactNode {
   const services = useServices();
   const { control, setValue } = useFormContext<ProfileFormValues>();
   const [coordinates, radiusM, trigger] = useWatch({ control, name: ['coordinates', 'radiusM', 'trigger'] });
@@ -62,6 +67,7 @@ function GeofenceRows(): ReactNode {
           onChange={(value) => setValue('trigger', value, { shouldDirty: true })}
         />
       </RowFrame>
+      {notice}
       <RowFrame style={styles.map}>
         <services.GeofenceMap
           center={center.isValid ? center.value : null}
@@ -85,7 +91,7 @@ function GeofenceRows(): ReactNode {
   );
 }
 
-export function GeofenceSection(): ReactNode {
+export function GeofenceSection({ notice }: GeofenceSectionProps): ReactNode {
   const { control, setValue, formState } = useFormContext<ProfileFormValues>();
   const [hasGeofence, trigger] = useWatch({ control, name: ['hasGeofence', 'trigger'] });
   const plan = useSetting(PLAN_SETTING);
@@ -110,7 +116,7 @@ export function GeofenceSection(): ReactNode {
           isOn={hasGeofence}
           onChange={setHasGeofence}
         />
-        {hasGeofence && <GeofenceRows />}
+        {hasGeofence && <GeofenceRows notice={notice} />}
       </RowCard>
     </Section>
   );

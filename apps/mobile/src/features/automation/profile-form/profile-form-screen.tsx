@@ -8,6 +8,7 @@ import { router, useLocalSearchParams } from 'expo-router';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import { type ReactNode, useRef, useState } from 'react';
 import { FormProvider, useForm, useWatch } from 'react-hook-form';
+import { StyleSheet, View } from 'react-native';
 
 import { Banner, type BannerProps } from '../../../components/banner';
 import { RowCard } from '../../../components/card';
@@ -84,12 +85,14 @@ export function LanOnlyNotice({ members }: { members: readonly Monitor[] }): Rea
   const offer = useServerOffer(lanMonitors[0]?.serverId ?? null);
   if (!hasGeofence || trigger !== 'leave' || lanMonitors.length === 0) return null;
   return (
-    <Banner
-      tone="degraded"
-      icon={WifiOff}
-      title={`${formatNameList(lanMonitors.map(({ name }) => name))} can’t be checked once you leave`}
-      {...getLanAdvice(lanMonitors, offer)}
-    />
+    <View style={styles.notice}>
+      <Banner
+        tone="degraded"
+        icon={WifiOff}
+        title={`${formatNameList(lanMonitors.map(({ name }) => name))} can’t be checked once you leave`}
+        {...getLanAdvice(lanMonitors, offer)}
+      />
+    </View>
   );
 }
 
@@ -152,8 +155,7 @@ export function ProfileForm({ profile, monitors }: ProfileFormProps): ReactNode 
               onChange={(monitorIds) => setMemberChanges(diffIds(storedMemberIds, monitorIds))}
             />
           </RowCard>
-          <GeofenceSection />
-          <LanOnlyNotice members={members} />
+          <GeofenceSection notice={<LanOnlyNotice members={members} />} />
           {profile !== null && (
             <RowCard>
               <DeleteRow title="Delete profile" onPress={() => setIsDeleteSheetOpen(true)} />
@@ -188,3 +190,5 @@ export function ProfileFormScreen(): ReactNode {
   if (profileId !== undefined && profile === null) return <MissingItemScreen itemName="Profile" />;
   return <ProfileForm key={profileId} profile={profile} monitors={monitors.filter(isOwnMonitor)} />;
 }
+
+const styles = StyleSheet.create({ notice: { paddingHorizontal: 14, paddingVertical: 8 } });

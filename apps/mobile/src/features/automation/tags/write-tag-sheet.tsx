@@ -50,7 +50,7 @@ function ReassignSheet({
     <ConfirmSheet
       {...sheetProps}
       title="Reassign this tag?"
-      message="It is already in use. Nothing has been changed yet."
+      message="It is already in use on this phone."
       confirmLabel="Reassign"
       cancelLabel="Keep it"
       isDestructive
@@ -60,13 +60,13 @@ function ReassignSheet({
         <ListRow
           title={storedTag.serverName}
           subtitle={TAG_ACTIONS[storedTag.action].description}
-          value="Now"
+          value="Before"
           leading={<IconBadge icon={Nfc} />}
         />
         <ListRow
           title={serverName}
           subtitle={TAG_ACTIONS[assignment.action].description}
-          value="New"
+          value="After"
           leading={<IconBadge icon={Nfc} tone="accent" />}
         />
       </RowCard>

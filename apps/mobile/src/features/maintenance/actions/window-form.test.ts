@@ -7,7 +7,6 @@ import {
   createWindowFormSchema,
   createWindowValues,
   getWeeklyDurationMin,
-  windowFormSchema,
   type WindowFormValues,
 } from './window-form';
 
@@ -19,7 +18,9 @@ const WEEKLY_VALUES: WindowFormValues = {
   timeZone: 'Europe/Berlin',
 };
 
-describe('windowFormSchema', () => {
+describe('the window form', () => {
+  const windowFormSchema = createWindowFormSchema(null, () => 0);
+
   it('defaults to the next hour', () => {
     expect(windowFormSchema.parse(DEFAULT_VALUES).schedule).toEqual({
       kind: 'once',
@@ -64,6 +65,16 @@ describe('windowFormSchema', () => {
     const { error } = windowFormSchema.safeParse({ ...DEFAULT_VALUES, ...values });
 
     expect(error?.issues.map(({ path }) => path[0])).toEqual([expectedField]);
+  });
+
+  it('reports an invalid end together with an empty scope', () => {
+    const { error } = windowFormSchema.safeParse({
+      ...DEFAULT_VALUES,
+      endAt: START_AT,
+      scope: { monitorIds: [], groupIds: [] },
+    });
+
+    expect(error?.issues.map(({ path }) => path[0])).toEqual(['scope', 'endAt']);
   });
 });
 

@@ -35,52 +35,47 @@ const fieldsSchema = scheduleFieldsSchema.extend({
 });
 export type WindowFormValues = z.input<typeof fieldsSchema>;
 
-function buildOnceSchedule(
-  { startAt, endAt }: ScheduleFields,
+/** A refinement, unlike a transform, also runs while another field is invalid. */
+function validateSchedule(
+  { kind, startAt, endAt, weekdays }: ScheduleFields,
   context: z.RefinementCtx,
-): MaintenanceSchedule {
-  if (endAt <= startAt)
+): void {
+  if (kind === 'once' && endAt <= startAt)
     context.addIssue({ code: 'custom', path: ['endAt'], message: 'It must end after it starts.' });
-  return { kind: 'once', startAt, endAt };
+  if (kind === 'weekly' && weekdays.length === 0)
+    context.addIssue({ code: 'custom', path: ['weekdays'], message: 'Choose at least one day.' });
 }
 
-function buildWeeklySchedule(
-  { weekdays, startMinute, durationMin, timeZone, endedEarlyAt }: ScheduleFields,
-  context: z.RefinementCtx,
-): MaintenanceSchedule {
-  if (weekdays.length === 0)
-    context.addIssue({ code: 'custom', path: ['weekdays'], message: 'Choose at least one day.' });
-  const schedule = { kind: 'weekly', weekdays, startMinute, durationMin, timeZone } as const;
+function buildSchedule(fields: ScheduleFields): MaintenanceSchedule {
+  const { kind, startAt, endAt, weekdays, startMinute, durationMin, timeZone, endedEarlyAt } = fields;
+  if (kind === 'once') return { kind, startAt, endAt };
+  const schedule = { kind, weekdays, startMinute, durationMin, timeZone };
   return endedEarlyAt === undefined ? schedule : { ...schedule, endedEarlyAt };
 }
 
-function buildSchedule(fields: ScheduleFields, context: z.RefinementCtx): MaintenanceSchedule {
-  return fields.kind === 'once' ? buildOnceSchedule(fields, context) : buildWeeklySchedule(fields, context);
-}
-
 /** Parses only the schedule, so that the form can preview it while other fields are incomplete. */
-export const scheduleFormSchema = scheduleFieldsSchema.transform(buildSchedule);
-
-export const windowFormSchema = fieldsSchema.transform((fields, context): WindowFields => ({
-  name: fields.name || DEFAULT_WINDOW_NAME,
-  schedule: buildSchedule(fields, context),
-  ...fields.scope,
-}));
+export const scheduleFormSchema = scheduleFieldsSchema.superRefine(validateSchedule).transform(buildSchedule);
 
 /**
- * Adds the rule that a one-off window must not be over when it is saved. A stored one that has already started is
- * exempt while it keeps its start, so that it can be ended early or renamed.
+ * A one-off window must not be over when it is saved. A stored one that has already started is exempt while it
+ * keeps its start, so that it can be shortened or renamed.
  */
 export function createWindowFormSchema(
   storedSchedule: MaintenanceSchedule | null,
   getNow: () => number,
-): typeof windowFormSchema {
+): z.ZodType<WindowFields, WindowFormValues> {
   const storedStartAt = storedSchedule?.kind === 'once' ? storedSchedule.startAt : null;
-  return windowFormSchema.refine(
-    ({ schedule }) =>
-      schedule.kind !== 'once' || schedule.endAt > getNow() || schedule.startAt === storedStartAt,
-    { path: ['endAt'], message: 'That time has passed. Choose a later date or time.' },
-  );
+  return fieldsSchema
+    .superRefine(validateSchedule)
+    .refine(({ kind, startAt, endAt }) => kind !== 'once' || endAt > getNow() || startAt === storedStartAt, {
+      path: ['endAt'],
+      message: 'That time has passed. Choose a later date or time.',
+    })
+    .transform((fields) => ({
+      name: fields.name || DEFAULT_WINDOW_NAME,
+      schedule: buildSchedule(fields),
+      ...fields.scope,
+    }));
 }
 
 /** An `endMinute` that is not after `startMinute` is on the next day. */
