@@ -1,8 +1,8 @@
 import { type Database, Q } from '@nozbe/watermelondb';
+import { yieldToEventLoop } from '@uptime/core/event-loop';
 
 import type { TableDefinition } from './table';
 import { applyChanges, deleteRow } from './transaction';
-import { yieldToEventLoop } from './yield-to-event-loop';
 
 const BATCH_ROW_COUNT = 500;
 

@@ -1,4 +1,5 @@
 import type { Database, Model } from '@nozbe/watermelondb';
+import { isYieldDue, yieldToEventLoop } from '@uptime/core/event-loop';
 import pLimit, { type LimitFunction } from 'p-limit';
 
 import { insertUncached } from './insert-uncached';
@@ -12,7 +13,6 @@ import {
   type Table,
   type TableDefinition,
 } from './table';
-import { isYieldDue, yieldToEventLoop } from './yield-to-event-loop';
 
 /** A transaction with fewer changes runs in one task. */
 const CHANGES_PER_STEP = 25;

@@ -1,4 +1,4 @@
-import { MAX_TASK_MS, mapWithYields, yieldToEventLoop } from './yield-to-event-loop';
+import { MAX_TASK_MS, mapWithYields, yieldToEventLoop } from '@uptime/core/event-loop';
 
 afterEach(() => {
   jest.useRealTimers();

@@ -1,6 +1,7 @@
 import { type Database, Q } from '@nozbe/watermelondb';
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
 import type { IncidentNote } from '@uptime/core/alerting/incident-note';
+import { isYieldDue, yieldToEventLoop } from '@uptime/core/event-loop';
 import type { Configuration } from '@uptime/core/export/export-format';
 import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 
@@ -19,7 +20,6 @@ import { queryNfcTags } from '../tables/nfc-tags';
 import { queryProfiles } from '../tables/profiles';
 import { querySavedCommands } from '../tables/saved-commands';
 import { queryServers } from '../tables/servers';
-import { isYieldDue, yieldToEventLoop } from '../yield-to-event-loop';
 
 const PAGE_ROW_COUNT = 200;
 

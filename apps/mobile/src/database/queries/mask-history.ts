@@ -1,5 +1,6 @@
 import { type Database, Q } from '@nozbe/watermelondb';
 import { sanitizedRaw } from '@nozbe/watermelondb/RawRecord';
+import { yieldToEventLoop } from '@uptime/core/event-loop';
 import { maskIncident, maskResult } from '@uptime/core/export/export-redaction';
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
 
@@ -9,7 +10,6 @@ import { checkResultsTable } from '../tables/check-results';
 import { incidentsTable } from '../tables/incidents';
 import { monitorsTable } from '../tables/monitors';
 import { putRow, runTransaction } from '../transaction';
-import { yieldToEventLoop } from '../yield-to-event-loop';
 
 const BATCH_ROW_COUNT = 500;
 

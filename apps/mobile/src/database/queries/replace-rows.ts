@@ -1,4 +1,5 @@
 import { type Database, Q } from '@nozbe/watermelondb';
+import { mapWithYields } from '@uptime/core/event-loop';
 
 import { deleteInBatches } from '../delete-in-batches';
 import { insertUncached } from '../insert-uncached';
@@ -8,7 +9,6 @@ import { hourlyAggregatesTable } from '../tables/hourly-aggregates';
 import { monitorDaysTable } from '../tables/monitor-days';
 import { monitorsTable } from '../tables/monitors';
 import { type Change, deleteRow, putRow } from '../transaction';
-import { mapWithYields } from '../yield-to-event-loop';
 
 const BATCH_ROW_COUNT = 1000;
 

@@ -1,6 +1,7 @@
 import { type Database, Q } from '@nozbe/watermelondb';
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
 import type { IncidentNote } from '@uptime/core/alerting/incident-note';
+import { mapWithYields, yieldToEventLoop } from '@uptime/core/event-loop';
 import type { HistoryBatch, StatusChange } from '@uptime/core/export/export-history';
 import { getCoveredMs, type MonitorDay } from '@uptime/core/history/daily-total';
 import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
@@ -14,7 +15,6 @@ import { incidentNotesTable } from '../tables/incident-notes';
 import { incidentsTable } from '../tables/incidents';
 import { monitorDaysTable } from '../tables/monitor-days';
 import { type Change, deleteRow, putRow, runTransaction } from '../transaction';
-import { mapWithYields, yieldToEventLoop } from '../yield-to-event-loop';
 import { forEachPage } from './export-rows';
 import { HISTORY_TABLES } from './replace-rows';
 

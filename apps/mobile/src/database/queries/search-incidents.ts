@@ -1,9 +1,9 @@
 import { type Database, Q } from '@nozbe/watermelondb';
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { yieldToEventLoop } from '@uptime/core/event-loop';
 
 import { fetchUncachedRows } from '../live-query';
 import { incidentsTable, queryIncidentsById } from '../tables/incidents';
-import { yieldToEventLoop } from '../yield-to-event-loop';
 
 const PAGE_ROW_COUNT = 500;
 

@@ -1,4 +1,5 @@
 import { getFailedAt, type PhoneIncident } from '@uptime/core/alerting/incident';
+import { yieldToEventLoop } from '@uptime/core/event-loop';
 import { getMonthDays, type Month } from '@uptime/core/history/calendar';
 import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import { buildMonthFigures, getMonthRange, type MonthFigures } from '@uptime/core/history/month-figures';
@@ -8,7 +9,6 @@ import { fetchOverlappingIncidents } from '../../database/queries/incident-histo
 import { fetchMonitorDays } from '../../database/tables/monitor-days';
 import { queryMonitorsById } from '../../database/tables/monitors';
 import { runReadTransaction } from '../../database/transaction';
-import { yieldToEventLoop } from '../../database/yield-to-event-loop';
 import type { Services } from '../../services/services';
 import { loadStatusContext } from '../context/status-context';
 import { fetchCalendar } from './calendar';

@@ -1,5 +1,6 @@
 // Completes the history that an upgrade from version 1 or a restore has left, one monitor in each transaction.
 import { getFailedAt, type PhoneIncident } from '@uptime/core/alerting/incident';
+import { yieldToEventLoop } from '@uptime/core/event-loop';
 import type { HourlyAggregate } from '@uptime/core/history/hourly-aggregate';
 import { MIN_GAP_MS } from '@uptime/core/monitors/outage';
 import { getUnobservedMs } from '@uptime/core/history/timeline';
@@ -16,7 +17,6 @@ import { REBUILD_CURSOR_SETTING } from '../../database/tables/monitor-days';
 import { monitorsTable, queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
 import { putSetting, querySetting, settingsTable } from '../../database/tables/settings';
 import { applyChanges, type Change, deleteRow, putRow, runTransaction } from '../../database/transaction';
-import { yieldToEventLoop } from '../../database/yield-to-event-loop';
 import type { Services } from '../../services/services';
 import { runExclusive } from '../runtime/concurrency';
 import { fetchCalendar } from './calendar';

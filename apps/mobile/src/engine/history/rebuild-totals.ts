@@ -1,4 +1,5 @@
 import { isSameJson } from '@uptime/core/edits';
+import { yieldToEventLoop } from '@uptime/core/event-loop';
 import { type Calendar, getDay } from '@uptime/core/history/calendar';
 import {
   addHourToDays,
@@ -16,7 +17,6 @@ import type { AppDatabase } from '../../database/table';
 import { queryDailyTotals } from '../../database/tables/daily-totals';
 import { fetchMonitorDays, monitorDaysTable } from '../../database/tables/monitor-days';
 import { type Change, putRow } from '../../database/transaction';
-import { yieldToEventLoop } from '../../database/yield-to-event-loop';
 import type { Services } from '../../services/services';
 import { fetchCalendar } from './calendar';
 import { rebuildDashboardTotal } from './daily-totals';

@@ -1,3 +1,4 @@
+import { yieldToEventLoop } from '@uptime/core/event-loop';
 import { isRemoteCheck } from '@uptime/core/monitors/evaluator';
 import { MIN_INTERVAL_SEC, type Monitor } from '@uptime/core/monitors/monitor';
 import { type CheckHistory, checkHistoryResponseSchema } from '@uptime/core/relay/checks';
@@ -6,7 +7,6 @@ import { HOUR_MS, SECOND_MS } from '@uptime/core/time';
 
 import { queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
 import { querySetting } from '../../database/tables/settings';
-import { yieldToEventLoop } from '../../database/yield-to-event-loop';
 import type { Services } from '../../services/services';
 import { isUncheckedOnRelay } from '../context/coverage';
 import { queryEffectiveWindows } from '../context/dependencies';

@@ -1,3 +1,4 @@
+import { yieldToEventLoop } from '@uptime/core/event-loop';
 import { markMaintenance } from '@uptime/core/history/monitor-periods';
 import type { StatusContext } from '@uptime/core/monitors/display-status';
 import type { TimeRange } from '@uptime/core/monitors/maintenance-window';
@@ -10,7 +11,6 @@ import { getBucketStart, HOUR_MS } from '@uptime/core/time';
 import { maskRemoteId } from '@uptime/providers/shared/remote-monitor';
 
 import { putSetting } from '../../database/tables/settings';
-import { yieldToEventLoop } from '../../database/yield-to-event-loop';
 import type { Services } from '../../services/services';
 import { loadStatusContext } from '../context/status-context';
 import { storeIntegrationChanges } from '../integrations/integration-snapshot';

@@ -1,3 +1,4 @@
+import { yieldToEventLoop } from '@uptime/core/event-loop';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { MonitorConfig } from '@uptime/core/monitors/monitor-config';
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
@@ -15,7 +16,6 @@ import { monitorsTable, queryMonitors, queryMonitorsById } from '../../database/
 import { URL_MIGRATION_SETTING } from '../../database/tables/secrets';
 import { putSetting, querySetting, settingsTable } from '../../database/tables/settings';
 import { applyChanges, deleteRow, putRow, runTransaction } from '../../database/transaction';
-import { yieldToEventLoop } from '../../database/yield-to-event-loop';
 import type { Services } from '../../services/services';
 import { runCoalesced } from '../runtime/concurrency';
 import { extractUrlSecret } from './http-secrets';

@@ -2,10 +2,10 @@ import { chacha20poly1305 } from '@noble/ciphers/chacha.js';
 import { equalBytes } from '@noble/ciphers/utils.js';
 import { scryptAsync } from '@noble/hashes/scrypt.js';
 import { concatBytes, randomBytes, utf8ToBytes } from '@noble/hashes/utils.js';
+import { isYieldDue, MAX_TASK_MS, yieldToEventLoop } from '@uptime/core/event-loop';
 import { FILE_ERROR_MESSAGES } from '@uptime/core/export/export-format';
 import { UserFacingError } from '@uptime/core/user-error';
 
-import { isYieldDue, MAX_TASK_MS, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import type { ReportProgress } from '../../../engine/runtime/progress';
 import type { PickedFile } from '../../../services/files';
 import {

@@ -1,3 +1,4 @@
+import { isYieldDue, mapWithYields, yieldToEventLoop } from '@uptime/core/event-loop';
 import {
   parseBackup,
   type ParsedDocument,
@@ -7,7 +8,6 @@ import {
 import { maskIncident } from '@uptime/core/export/export-redaction';
 import { splitBytes } from '@uptime/core/split-bytes';
 
-import { isYieldDue, mapWithYields, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { ignoreProgress } from '../../../engine/runtime/progress';
 import { createToken } from '../../../engine/runtime/random-ids';
 import type { SecretEntry } from '../../../engine/secrets/secrets';

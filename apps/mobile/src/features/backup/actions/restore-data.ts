@@ -1,3 +1,4 @@
+import { yieldToEventLoop } from '@uptime/core/event-loop';
 import type { ExportContent } from '@uptime/core/export/export-format';
 import { collectIds } from '@uptime/core/export/export-references';
 import type { Monitor } from '@uptime/core/monitors/monitor';
@@ -22,7 +23,6 @@ import { secretReferencesTable } from '../../../database/tables/secrets';
 import { serversTable } from '../../../database/tables/servers';
 import { putSetting } from '../../../database/tables/settings';
 import { type Change, putRow } from '../../../database/transaction';
-import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { getPlan } from '../../../engine/context/plan';
 import { RELAY_SYNCED_AT_SETTING } from '../../../engine/context/status-context';

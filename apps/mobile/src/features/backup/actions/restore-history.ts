@@ -1,3 +1,4 @@
+import { isYieldDue, mapWithYields, yieldToEventLoop } from '@uptime/core/event-loop';
 import { forEachHistoryBatch } from '@uptime/core/export/export-parser';
 import { maskIncident } from '@uptime/core/export/export-redaction';
 import { clearDanglingParent, collectIds } from '@uptime/core/export/export-references';
@@ -7,7 +8,6 @@ import { deleteMonitorHistory, insertMissingHistory } from '../../../database/qu
 import { queryMonitors } from '../../../database/tables/monitors';
 import { defineSetting, putSetting, querySetting, settingsTable } from '../../../database/tables/settings';
 import { type Change, deleteRow } from '../../../database/transaction';
-import { isYieldDue, mapWithYields, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { rebuildAllHistory } from '../../../engine/history/rebuild-history';
 import type { ReportProgress } from '../../../engine/runtime/progress';

@@ -1,7 +1,7 @@
+import { isYieldDue, yieldToEventLoop } from '@uptime/core/event-loop';
 import type { BackupSecrets, Configuration } from '@uptime/core/export/export-format';
 import { isOwnMonitor } from '@uptime/core/monitors/monitor';
 
-import { isYieldDue, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import {
   readSecret,
   SECRET_KINDS_BY_OWNER,

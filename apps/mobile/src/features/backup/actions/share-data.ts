@@ -1,11 +1,11 @@
 import { utf8ToBytes } from '@noble/hashes/utils.js';
+import { mapWithYields } from '@uptime/core/event-loop';
 import { maskUrlSecrets } from '@uptime/core/url-secrets';
 import { format } from 'date-fns/format';
 import Papa from 'papaparse';
 
 import { countResults, forEachResultPage } from '../../../database/queries/export-rows';
 import { queryMonitors } from '../../../database/tables/monitors';
-import { mapWithYields } from '../../../database/yield-to-event-loop';
 import { ignoreProgress } from '../../../engine/runtime/progress';
 import type { Services } from '../../../services/services';
 import { confirmOwner } from '../../settings/actions/app-lock';

@@ -1,3 +1,4 @@
+import { isYieldDue, mapWithYields, yieldToEventLoop } from '@uptime/core/event-loop';
 import {
   type BackupSecrets,
   type Configuration,
@@ -25,7 +26,6 @@ import {
 import { fetchAllMonitorDays } from '../../../database/tables/monitor-days';
 import { querySetting } from '../../../database/tables/settings';
 import { runReadTransaction } from '../../../database/transaction';
-import { isYieldDue, mapWithYields, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { fetchCalendar } from '../../../engine/history/calendar';
 import { readPendingTransfer } from '../../../engine/relay/device-transfer';
 import { ignoreProgress } from '../../../engine/runtime/progress';

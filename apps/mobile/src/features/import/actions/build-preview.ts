@@ -1,6 +1,7 @@
 import { findLocationProblem } from '@uptime/checks/location-support';
 import { RELAY_LOCATION } from '@uptime/core/monitors/check-location';
 import { formatTarget } from '@uptime/checks/targets/format';
+import { isYieldDue, mapWithYields, yieldToEventLoop } from '@uptime/core/event-loop';
 import type { Group } from '@uptime/core/monitors/group';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { isCheckConfig, monitorConfigSchema } from '@uptime/core/monitors/monitor-config';
@@ -8,7 +9,6 @@ import { getDeviceTimeZone } from '@uptime/core/time';
 
 import { queryGroups } from '../../../database/tables/groups';
 import { queryMonitors } from '../../../database/tables/monitors';
-import { isYieldDue, mapWithYields, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { isLanHost } from '../../../engine/checks/default-networks';
 import { ignoreProgress } from '../../../engine/runtime/progress';
 import { unmaskConfig } from '../../../engine/secrets/http-secrets';

@@ -1,10 +1,10 @@
+import { isYieldDue, mapWithYields, yieldToEventLoop } from '@uptime/core/event-loop';
 import { isRelayMonitor } from '@uptime/core/monitors/evaluator';
 import type { Group } from '@uptime/core/monitors/group';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 
 import { groupsTable, queryGroups } from '../../../database/tables/groups';
 import { putRow } from '../../../database/transaction';
-import { isYieldDue, mapWithYields, yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import { getDefaultAllowedNetworks, readNetworkForHosts } from '../../../engine/checks/default-networks';
 import { buildNewGroup, findGroupByName } from '../../../engine/edits/edit-groups';
 import { createId } from '../../../engine/runtime/random-ids';

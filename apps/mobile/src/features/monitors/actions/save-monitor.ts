@@ -1,6 +1,7 @@
 import { getCheckHost } from '@uptime/checks/registry';
 import { applyIdChanges, diffIds, isSameJson, pickChangedFields } from '@uptime/core/edits';
 import { assertWithinLimit } from '@uptime/core/entitlements';
+import { mapWithYields } from '@uptime/core/event-loop';
 import {
   addAllowedNetwork,
   type AllowedNetworks,
@@ -28,7 +29,6 @@ import { profilesTable } from '../../../database/tables/profiles';
 import { queryReportMonitors } from '../../../database/tables/server-states';
 import { serversTable } from '../../../database/tables/servers';
 import { type Change, putRow } from '../../../database/transaction';
-import { mapWithYields } from '../../../database/yield-to-event-loop';
 import { commitChanges } from '../../../engine/commit/commit-changes';
 import { getPlan } from '../../../engine/context/plan';
 import { buildEditUpdates } from '../../../engine/edits/update-monitors';

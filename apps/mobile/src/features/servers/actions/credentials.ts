@@ -1,9 +1,9 @@
+import { yieldToEventLoop } from '@uptime/core/event-loop';
 import { decryptKeyPair, importKeyPair } from '@uptime/ssh/key-pair';
 import { KeyImportError } from '@uptime/ssh/shared/errors';
 import type { KeyPair } from '@uptime/ssh/shared/types';
 
 import { queryServers } from '../../../database/tables/servers';
-import { yieldToEventLoop } from '../../../database/yield-to-event-loop';
 import type { ReportProgress } from '../../../engine/runtime/progress';
 import { readSecret } from '../../../engine/secrets/secrets';
 import type { Services } from '../../../services/services';

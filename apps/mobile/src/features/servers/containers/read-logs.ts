@@ -1,8 +1,8 @@
+import { mapWithYields } from '@uptime/core/event-loop';
 import type { ContainerReference } from '@uptime/host/containers/container';
 import { readContainerLogs } from '@uptime/host/containers/container-commands';
 import type { CommandRunner } from '@uptime/host/run-script';
 
-import { mapWithYields } from '../../../database/yield-to-event-loop';
 import { type StyledLogLine, styleLogLine } from '../components/log-lines';
 
 export async function readStyledLogs(

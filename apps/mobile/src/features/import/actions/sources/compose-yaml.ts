@@ -1,3 +1,4 @@
+import { isYieldDue, mapWithYields, yieldToEventLoop } from '@uptime/core/event-loop';
 import { UserFacingError } from '@uptime/core/user-error';
 import {
   Composer,
@@ -11,8 +12,6 @@ import {
   type YAMLMap,
   type YAMLSeq,
 } from 'yaml';
-
-import { isYieldDue, mapWithYields, yieldToEventLoop } from '../../../../database/yield-to-event-loop';
 
 const MAX_NESTING_DEPTH = 50;
 /** The library composes a node in one task, so a longer collection is given to it item by item. */

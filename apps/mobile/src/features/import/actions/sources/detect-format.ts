@@ -1,4 +1,4 @@
-import { mapWithYields } from '../../../../database/yield-to-event-loop';
+import { mapWithYields } from '@uptime/core/event-loop';
 
 // The patterns run on up to 256 KB, so no two adjacent quantifiers match the same character, and none that follows
 // `^` crosses a line.

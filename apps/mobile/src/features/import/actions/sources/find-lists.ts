@@ -1,6 +1,6 @@
+import { isYieldDue, yieldToEventLoop } from '@uptime/core/event-loop';
 import { UserFacingError } from '@uptime/core/user-error';
 
-import { isYieldDue, yieldToEventLoop } from '../../../../database/yield-to-event-loop';
 import { isMapping, type Mapping, parseYaml } from './parse-yaml';
 
 const MAX_DEPTH = 30;

@@ -1,7 +1,7 @@
+import { isYieldDue, yieldToEventLoop } from '@uptime/core/event-loop';
 import { UserFacingError } from '@uptime/core/user-error';
 import { isAlias, isCollection, isMap, isScalar, type YAMLMap, type YAMLSeq } from 'yaml';
 
-import { isYieldDue, yieldToEventLoop } from '../../../../database/yield-to-event-loop';
 import { buildLineError, composeYaml } from './compose-yaml';
 import { MAX_IMPORT_BYTES } from './import-entry';
 

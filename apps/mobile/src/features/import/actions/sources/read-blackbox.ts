@@ -1,6 +1,6 @@
+import { mapWithYields } from '@uptime/core/event-loop';
 import { z } from 'zod';
 
-import { mapWithYields } from '../../../../database/yield-to-event-loop';
 import { parseDurationSec } from '../../../monitors/actions/durations';
 import { countItems, type FoundList } from './find-lists';
 import {

@@ -1,8 +1,8 @@
+import { mapWithYields } from '@uptime/core/event-loop';
 import { formatNameList } from '@uptime/core/text';
 import { UserFacingError } from '@uptime/core/user-error';
 import Papa from 'papaparse';
 
-import { mapWithYields } from '../../../../database/yield-to-event-loop';
 import { type CsvColumn, findColumn, normalizeCell, normalizeHeading } from './csv-columns';
 import { convertCsvRow, type CsvRow } from './csv-row';
 import {

@@ -1,4 +1,5 @@
-import { mapWithYields } from '../../../../database/yield-to-event-loop';
+import { mapWithYields } from '@uptime/core/event-loop';
+
 import { parseDurationSec } from '../../../monitors/actions/durations';
 import type { FormType } from '../../../monitors/actions/form-values';
 import { countItems, type FoundList, hasItemWith } from './find-lists';

@@ -1,6 +1,6 @@
+import { mapWithYields } from '@uptime/core/event-loop';
 import { MAX_NAME_LENGTH, truncateText } from '@uptime/core/text';
 
-import { mapWithYields } from '../../../../database/yield-to-event-loop';
 import { MAX_BACKGROUND_TIMEOUT_SEC } from '../../../../engine/checks/background-budget';
 import {
   assertEntryCount,

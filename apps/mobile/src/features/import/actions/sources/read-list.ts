@@ -1,6 +1,6 @@
+import { mapWithYields } from '@uptime/core/event-loop';
 import { UserFacingError } from '@uptime/core/user-error';
 
-import { mapWithYields } from '../../../../database/yield-to-event-loop';
 import {
   assertEntryCount,
   type ImportSource,

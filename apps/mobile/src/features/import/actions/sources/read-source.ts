@@ -1,8 +1,7 @@
+import { decodeWithYields, yieldToEventLoop } from '@uptime/core/event-loop';
 import { EXPORT_FORMAT_NAME } from '@uptime/core/export/export-format';
-import { splitBytes } from '@uptime/core/split-bytes';
 import { UserFacingError } from '@uptime/core/user-error';
 
-import { mapWithYields, yieldToEventLoop } from '../../../../database/yield-to-event-loop';
 import { ignoreProgress, type ReportProgress } from '../../../../engine/runtime/progress';
 import type { PickedFile } from '../../../../services/files';
 import { detectSyntax, type ImportInput, isTableFile, startsAsYaml } from './detect-format';
@@ -25,7 +24,6 @@ const SOPS_ENCRYPTED_URL = 'url: ENC[';
 const MARKDOWN_FENCE = /^```\w*$/gm;
 const OWN_FILE_START = new RegExp(`^\\s*(UPTIMEBK|\\{\\s*"format":\\s*"${EXPORT_FORMAT_NAME}")`);
 const OWN_FILE_START_BYTES = 64;
-const DECODED_BYTES_PER_CALL = 1024;
 
 /** The input is one of the app's own backups or exports. */
 export class OwnFileError extends UserFacingError {
@@ -125,17 +123,6 @@ export async function readImportSource(
   return source;
 }
 
-/** Expo's `TextDecoder` is written in JavaScript, and takes seconds for a large file. */
-async function decodeText(bytes: Uint8Array, reportProgress: ReportProgress): Promise<string> {
-  const decoder = new TextDecoder();
-  const texts = await mapWithYields(
-    splitBytes(bytes, DECODED_BYTES_PER_CALL),
-    (chunk) => decoder.decode(chunk, { stream: true }),
-    (fraction) => reportProgress('open_source', fraction),
-  );
-  return texts.join('') + decoder.decode();
-}
-
 export async function readImportFile(
   file: PickedFile,
   reportProgress = ignoreProgress,
@@ -146,7 +133,7 @@ export async function readImportFile(
   // `sizeBytes` is 0 when the size is unknown.
   const bytes = file.sizeBytes > MAX_IMPORT_BYTES ? null : await file.readBytes();
   if (bytes === null || bytes.length > MAX_IMPORT_BYTES) throw new UserFacingError(SIZE_LIMIT_MESSAGE);
-  const text = await decodeText(bytes, reportProgress);
+  const text = await decodeWithYields(bytes, (fraction) => reportProgress('open_source', fraction));
   // Invalid bytes decode to U+FFFD, and UTF-16 has zero bytes.
   if (text.includes('\uFFFD') || text.includes('\0')) throw buildEncodingError(text, file.name);
   return { text, fileName: file.name };

@@ -1,6 +1,6 @@
+import { mapWithYields } from '@uptime/core/event-loop';
 import { z } from 'zod';
 
-import { mapWithYields } from '../../../../database/yield-to-event-loop';
 import { MAX_BACKGROUND_TIMEOUT_SEC } from '../../../../engine/checks/background-budget';
 import { type FoundList, hasItemWith } from './find-lists';
 import {

@@ -1,8 +1,7 @@
 import { acceptValue, rejectInput } from '@uptime/checks/targets/parse-result';
+import { mapWithYields } from '@uptime/core/event-loop';
 import { formatNameList } from '@uptime/core/text';
 import { type ParseResult, UserFacingError } from '@uptime/core/user-error';
-
-import { mapWithYields } from '../../../../database/yield-to-event-loop';
 
 const MAX_VARIABLE_COUNT = 100;
 const MAX_REFERENCE_COUNT = 5000;
