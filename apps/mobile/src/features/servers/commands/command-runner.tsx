@@ -1,5 +1,5 @@
 import type { Server } from '@uptime/core/servers/server';
-import { SECOND_MS } from '@uptime/core/time';
+import { MINUTE_MS } from '@uptime/core/time';
 import type { UserCommandResult } from '@uptime/host/commands/run-user-command';
 import CircleAlert from 'lucide-react-native/icons/circle-alert';
 import Play from 'lucide-react-native/icons/play';
@@ -10,7 +10,7 @@ import { Button } from '../../../components/button';
 import { RowCard } from '../../../components/card';
 import { CopyableText } from '../../../components/copyable-text';
 import { STATUS_APPEARANCE } from '../../../components/status-appearance';
-import { formatAge } from '../../../components/time-text';
+import { formatDayAndTime } from '../../../components/time-text';
 import { useCurrentTime } from '../../../hooks/use-clock-value';
 import type { CommandRun } from '../actions/command-runs';
 import { styleLogLine } from '../components/log-lines';
@@ -27,14 +27,14 @@ function CommandOutput({
   result: UserCommandResult;
   endedAt: number;
 }): ReactNode {
-  const now = useCurrentTime(SECOND_MS);
+  const now = useCurrentTime(MINUTE_MS);
   const texts = useMemo(() => (output === '' ? [] : output.split('\n')), [output]);
   const lines = useMemo(
     () => texts.slice(-MAX_LINE_COUNT).map((text, index) => styleLogLine({ loggedAt: null, text }, index)),
     [texts],
   );
   const notes = [
-    `Ended ${formatAge(endedAt, now)}.`,
+    `Ended: ${formatDayAndTime(endedAt, now)}.`,
     (isTruncated || texts.length > MAX_LINE_COUNT) && 'Only the end of the output is shown.',
     exitStatus !== 0 &&
       NEEDS_TERMINAL_PATTERN.test(output) &&
