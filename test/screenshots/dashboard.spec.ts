@@ -5,7 +5,10 @@ import { captureScreenState } from '../support/browser/screenshots';
 const OUTAGE = { scenario: 'dashboard-list-outage', path: '/' };
 
 async function scrollDown(app: Locator): Promise<void> {
-  await app.getByRole('button', { name: /^Gitea/ }).hover();
+  await app
+    .getByRole('button', { name: /^Options for/ })
+    .first()
+    .hover();
   await app.page().mouse.wheel(0, 500);
 }
 
@@ -19,6 +22,13 @@ for (const [scenario, expectedText] of [
   captureScreenState(scenario, { scenario, path: '/', expectedText });
 
 captureScreenState('dashboard-scrolled', { ...OUTAGE, expectedText: 'TrueNAS', prepare: scrollDown });
+
+captureScreenState('dashboard-many', {
+  scenario: 'monitoring-many',
+  path: '/',
+  expectedText: 'All 500',
+  prepare: scrollDown,
+});
 
 captureScreenState('dashboard-acknowledged', {
   ...OUTAGE,
