@@ -1,12 +1,15 @@
-import { fireEventAsync, screen, waitFor } from '@testing-library/react-native';
+import { act, fireEventAsync, screen, waitFor } from '@testing-library/react-native';
 import { type CheckLocation, PHONE_LOCATION, RELAY_LOCATION } from '@uptime/core/monitors/check-location';
 import { buildHttpConfig, buildMonitor } from '@uptime/dev/builders';
+import { buildServer } from '@uptime/dev/scenarios/sample-servers';
 import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
 import { insertRows } from '@uptime/test/support/seed';
 import type { TestServices } from '@uptime/test/support/test-services';
+import { router } from 'expo-router';
 
 import { monitorsTable, queryMonitors } from '../../../database/tables/monitors';
+import { serversTable } from '../../../database/tables/servers';
 import { querySetting } from '../../../database/tables/settings';
 import { savePreference } from '../../../engine/commit/commit-changes';
 import {
@@ -65,6 +68,25 @@ it('does not offer a relay that runs no checks', async () => {
   await enterUrl('https://example.com');
 
   expect(screen.getAllByRole('radio')).toHaveLength(1);
+});
+
+it('selects a server that is watched from the form', async () => {
+  await savePreference(services.database, RELAY_CAPABILITIES_SETTING, {
+    ...NO_CAPABILITIES,
+    serverReports: true,
+  });
+  await insertRows(services, serversTable, [buildServer({ id: 'nas', name: 'NAS', host: 'server.invalid' })]);
+  await enterUrl('http://192.168.1.20');
+  await pressButton(/^Watch NAS/);
+  const reportMonitor = buildMonitor({
+    config: { type: 'heartbeat', pingToken: 'nas'.padEnd(22, '_'), graceSec: 120, cron: null },
+    checkLocation: { kind: 'server', serverId: 'nas' },
+  });
+
+  await act(() => insertRows(services, monitorsTable, [reportMonitor]));
+
+  await act(async () => router.back());
+  expect(await screen.findByRole('radio', { name: /^NAS/ })).toBeChecked();
 });
 
 it('keeps the phone when the consent is declined', async () => {
