@@ -1,4 +1,4 @@
-import { decodeWithYields, mapInBatches } from './event-loop';
+import { decodeWithYields, mapInBatches, mapWithYields, MAX_TASK_MS, yieldToEventLoop } from './event-loop';
 
 function listNumbers(count: number): number[] {
   return Array.from({ length: count }, (_, index) => index);
@@ -11,6 +11,34 @@ async function countRowsInFirstTask(rowCount: number): Promise<number> {
   await mapInBatches(listNumbers(rowCount), () => (mappedCount += 1));
   return nextTask;
 }
+
+afterEach(() => {
+  jest.useRealTimers();
+  jest.restoreAllMocks();
+  Reflect.deleteProperty(globalThis, 'requestIdleCallback');
+});
+
+it('yieldToEventLoop resumes while timers are stalled, as they are in Android’s background', async () => {
+  Object.assign(globalThis, { requestIdleCallback: setImmediate });
+  jest.useFakeTimers({ doNotFake: ['setImmediate', 'requestIdleCallback'] });
+
+  await expect(yieldToEventLoop()).resolves.toBeUndefined();
+});
+
+it('mapWithYields yields and reports its progress only once a task has used up its time', async () => {
+  let now = 0;
+  jest.spyOn(performance, 'now').mockImplementation(() => now);
+  await yieldToEventLoop();
+  const fractions: number[] = [];
+
+  await mapWithYields(
+    [1, MAX_TASK_MS, 1, 1],
+    (durationMs) => (now += durationMs),
+    (fraction) => fractions.push(fraction),
+  );
+
+  expect(fractions).toEqual([0.5]);
+});
 
 describe('mapInBatches', () => {
   it('lets another task run after 50 rows', async () => {

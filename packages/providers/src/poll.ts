@@ -1,3 +1,4 @@
+import { mapInBatches } from '@uptime/core/event-loop';
 import type { ProviderId } from '@uptime/core/monitors/integration';
 import {
   MAX_MONITORS_PER_INTEGRATION,
@@ -31,10 +32,10 @@ function getBaseUrl(providerId: ProviderId, connection: ProviderConnection): str
 }
 
 /** Keeps the last draft of each `remoteId`. */
-function buildUniqueMonitors(drafts: MonitorDraft[]): RemoteMonitor[] {
+function buildUniqueMonitors(drafts: MonitorDraft[]): Promise<RemoteMonitor[]> {
   const draftsById = new Map(drafts.map((draft) => [draft.remoteId, draft]));
   if (draftsById.size > MAX_MONITORS_PER_INTEGRATION) throw new ProviderError('too_many_monitors');
-  return [...draftsById.values()].map(buildRemoteMonitor);
+  return mapInBatches([...draftsById.values()], buildRemoteMonitor);
 }
 
 /** Reads the complete listing, or none of it. Also serves as the connection test. */
@@ -52,7 +53,7 @@ export async function pollProvider(
 
   try {
     const drafts = await provider.listMonitors(session, credentials, options.seriesHistory ?? {});
-    const monitors = buildUniqueMonitors(drafts);
+    const monitors = await buildUniqueMonitors(drafts);
     const seriesHistory = mergeSeriesHistories(drafts.map((draft) => draft.seriesHistory ?? {}));
     // The earliest time that the listing can describe, so that it never overrides a concurrent webhook.
     const observedAt = Math.max(0, startedAt - listingLagMs);

@@ -1,3 +1,4 @@
+import { mapInBatches } from '@uptime/core/event-loop';
 import { SECOND_MS } from '@uptime/core/time';
 import { z } from 'zod';
 
@@ -6,7 +7,7 @@ import type { Credentials, UptimeProvider } from '../shared/provider';
 import { isNotFoundError, ProviderError } from '../shared/provider-error';
 import type { ProviderSession } from '../shared/provider-session';
 import { HIDE_AFTER_DAYS, type MonitorDraft, STATUS_REPORTS } from '../shared/remote-monitor';
-import { optionalTextSchema, parseJson } from '../shared/response-parsing';
+import { optionalTextSchema, parseItems, parseJson } from '../shared/response-parsing';
 import { evaluateResults, getLastChangeAt, isExternalResult, resultSchema } from './gatus-results';
 
 // Limits each endpoint's results. Page 1 has every endpoint, with its latest results.
@@ -20,7 +21,7 @@ const itemSchema = z.object({
   name: optionalTextSchema,
   results: z.array(resultSchema).nullish(),
 });
-const responseSchema = z.array(itemSchema).nullable();
+const responseSchema = z.array(z.unknown()).nullable();
 
 /** Derives `key` as a current server does. */
 function deriveKey(group: string, name: string): string {
@@ -50,10 +51,10 @@ function buildDraft(item: z.infer<typeof itemSchema>, serverTime: number): Monit
 }
 
 /** Prefixes the group to each name that several items have. */
-function buildDrafts(items: z.infer<typeof itemSchema>[], serverTime: number): MonitorDraft[] {
+function buildDrafts(items: z.infer<typeof itemSchema>[], serverTime: number): Promise<MonitorDraft[]> {
   const nameCounts = new Map<unknown, number>();
   for (const { name } of items) nameCounts.set(name, (nameCounts.get(name) ?? 0) + 1);
-  return items.map((item) => {
+  return mapInBatches(items, (item) => {
     const draft = buildDraft(item, serverTime);
     return item.group && item.name && nameCounts.get(item.name) !== 1
       ? { ...draft, name: `${item.group}/${item.name}` }
@@ -70,7 +71,7 @@ async function readList(
     path: `/api/v1/${listName}/statuses?page=1&pageSize=${RESULT_PAGE_SIZE}`,
     headers: apiKey === '' ? {} : buildBasicHeaders(username, apiKey),
   });
-  return buildDrafts(parseJson(text, responseSchema) ?? [], sentAt);
+  return buildDrafts(await parseItems(parseJson(text, responseSchema) ?? [], itemSchema), sentAt);
 }
 
 /** A server that predates suites responds with 404. */

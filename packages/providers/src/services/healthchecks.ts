@@ -1,5 +1,6 @@
 import { sha1 } from '@noble/hashes/legacy.js';
 import { bytesToHex, utf8ToBytes } from '@noble/hashes/utils.js';
+import { mapInBatches } from '@uptime/core/event-loop';
 import { SECOND_MS } from '@uptime/core/time';
 import { z } from 'zod';
 
@@ -7,7 +8,7 @@ import type { UptimeProvider } from '../shared/provider';
 import { isNotFoundError } from '../shared/provider-error';
 import type { ProviderResponse, ProviderSession } from '../shared/provider-session';
 import { getStatusReport, STATUS_REPORTS, type StatusTable } from '../shared/remote-monitor';
-import { nativeStatusSchema, optionalTextSchema, parseJson } from '../shared/response-parsing';
+import { nativeStatusSchema, optionalTextSchema, parseItems, parseJson } from '../shared/response-parsing';
 
 const HOSTED_BASE_URL = 'https://healthchecks.io';
 const LATEST_API_VERSION = 3;
@@ -30,7 +31,7 @@ const checkSchema = z.union([
   checkFieldsSchema.extend({ unique_key: z.string().min(1) }),
   checkFieldsSchema.extend({ uuid: z.guid() }),
 ]);
-const responseSchema = z.object({ checks: z.array(checkSchema) });
+const responseSchema = z.object({ checks: z.array(z.unknown()) });
 const webhookSchema = checkFieldsSchema.extend({ code: z.guid(), status: z.enum(['up', 'down']) });
 
 /** Derives `unique_key` as the server does. The UUID itself is the check's ping secret. */
@@ -79,7 +80,8 @@ export const healthchecks: UptimeProvider = {
 
   async listMonitors(session, { apiKey }) {
     const { text } = await requestChecks(session, apiKey, LATEST_API_VERSION);
-    return parseJson(text, responseSchema).checks.map((check) => ({
+    const checks = await parseItems(parseJson(text, responseSchema).checks, checkSchema);
+    return mapInBatches(checks, (check) => ({
       remoteId: 'unique_key' in check ? check.unique_key : getUniqueKey(check.uuid),
       name: check.name,
       ...getStatusReport(STATUS_TABLE, check.status),

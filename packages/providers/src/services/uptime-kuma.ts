@@ -1,3 +1,4 @@
+import { mapInBatches } from '@uptime/core/event-loop';
 import type { ObservedMonitor } from '@uptime/core/relay/integration-protocol';
 import { SECOND_MS } from '@uptime/core/time';
 import parsePrometheusTextFormat from 'parse-prometheus-text-format';
@@ -101,11 +102,10 @@ function getPushHideAfterDays({ type }: Labels): number | undefined {
   return type === 'push' ? HIDE_AFTER_DAYS.push : undefined;
 }
 
-function parseSamples(lines: string[], metricName: string): Sample[] {
-  // The parser mishandles a last line that has no line break.
-  const text = `${lines.filter((line) => line.startsWith(`${metricName}{`)).join('\n')}\n`;
+function parseSample(line: string): Sample[] {
   try {
-    const [family] = parsePrometheusTextFormat(text);
+    // The parser mishandles a last line that has no line break.
+    const [family] = parsePrometheusTextFormat(`${line}\n`);
     return (family?.metrics ?? []).map(({ labels: rawLabels = {}, value }) => {
       const labels = labelsSchema.parse({
         name: rawLabels.monitor_name,
@@ -122,9 +122,15 @@ function parseSamples(lines: string[], metricName: string): Sample[] {
   }
 }
 
+async function parseSamples(lines: string[], metricName: string): Promise<Sample[]> {
+  const prefix = `${metricName}{`;
+  const metricLines = lines.filter((line) => line.startsWith(prefix));
+  return (await mapInBatches(metricLines, parseSample)).flat();
+}
+
 /** Returns the value of each series by its `key`. */
-function parseValues(lines: string[], metricName: string): Map<string, string> {
-  return new Map(parseSamples(lines, metricName).map(({ key, value }) => [key, value]));
+async function parseValues(lines: string[], metricName: string): Promise<Map<string, string>> {
+  return new Map((await parseSamples(lines, metricName)).map(({ key, value }) => [key, value]));
 }
 
 /**
@@ -177,25 +183,27 @@ function buildCurrentDraft(monitorSeries: readonly Series[], previousHistory: Se
   return { ...buildDraft(candidates), ...(monitorSeries.length > 1 && { seriesHistory }) };
 }
 
-function parseMetrics(text: string, seriesHistory: SeriesHistory): MonitorDraft[] {
+async function parseMetrics(text: string, seriesHistory: SeriesHistory): Promise<MonitorDraft[]> {
   if (!/^(# (HELP|TYPE) )?monitor_status[ {]/m.test(text)) throw new ProviderError('invalid_response');
   const lines = text.split('\n');
   // A group repeats the status of its members, and would alert a second time.
-  const samples = parseSamples(lines, 'monitor_status').filter(({ labels }) => labels.type !== 'group');
+  const samples = (await parseSamples(lines, 'monitor_status')).filter(
+    ({ labels }) => labels.type !== 'group',
+  );
   // The comparison is slow on a phone, and few servers need it.
   const needsComparison =
     new Set(samples.map(({ remoteId }) => remoteId)).size < samples.length ||
     Object.keys(seriesHistory).length > 0;
   const uptimeLines = needsComparison ? lines.filter((line) => line.includes('window="30d"')) : [];
-  const uptimeRatios = parseValues(uptimeLines, 'monitor_uptime_ratio');
-  const responseTimes = parseValues(lines, 'monitor_response_time');
+  const uptimeRatios = await parseValues(uptimeLines, 'monitor_uptime_ratio');
+  const responseTimes = await parseValues(lines, 'monitor_response_time');
 
   const seriesByRemoteId = new Map<string, Series[]>(samples.map(({ remoteId }) => [remoteId, []]));
   for (const sample of samples) {
     const values = { responseTime: responseTimes.get(sample.key), uptimeRatio: uptimeRatios.get(sample.key) };
     seriesByRemoteId.get(sample.remoteId)?.push({ ...sample, ...values });
   }
-  return [...seriesByRemoteId.values()].map((monitorSeries) =>
+  return mapInBatches([...seriesByRemoteId.values()], (monitorSeries) =>
     needsComparison ? buildCurrentDraft(monitorSeries, seriesHistory) : buildDraft(monitorSeries),
   );
 }

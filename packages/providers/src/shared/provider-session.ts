@@ -1,3 +1,4 @@
+import { decodeWithYields } from '@uptime/core/event-loop';
 import { type HttpClient, type HttpResponse, NetworkError } from '@uptime/core/network';
 import { SECOND_MS } from '@uptime/core/time';
 
@@ -116,7 +117,7 @@ export function createProviderSession(
       const sentAt = Date.parse(response.headers.date ?? '');
       return {
         status: response.status,
-        text: new TextDecoder().decode(response.body),
+        text: await decodeWithYields(response.body),
         sentAt: Number.isNaN(sentAt) ? now : sentAt,
       };
     },

@@ -1,3 +1,4 @@
+import { mapInBatches } from '@uptime/core/event-loop';
 import { z } from 'zod';
 
 import { ProviderError } from './provider-error';
@@ -16,4 +17,13 @@ export function parseJson<T>(text: string, schema: z.ZodType<T>): T {
   } catch {
     throw new ProviderError('invalid_response');
   }
+}
+
+/** For a list without pages, whose validation would take too long for one task on a phone. */
+export function parseItems<T>(items: readonly unknown[], schema: z.ZodType<T>): Promise<T[]> {
+  return mapInBatches(items, (item) => {
+    const result = schema.safeParse(item);
+    if (!result.success) throw new ProviderError('invalid_response');
+    return result.data;
+  });
 }

@@ -96,7 +96,3 @@ export function deleteResultsBefore(
 ): Promise<void> {
   return deleteInBatches(database, checkResultsTable, Q.where('checkedAt', Q.lt(timestamp)), signal);
 }
-
-export function deleteMonitorResults(database: Database, monitorId: string): Promise<void> {
-  return deleteInBatches(database, checkResultsTable, Q.where('monitorId', monitorId));
-}

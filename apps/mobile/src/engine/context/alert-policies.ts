@@ -1,6 +1,7 @@
 import type { AlertPolicies, AlertPolicy } from '@uptime/core/alerting/alert-policy';
 import type { Incident } from '@uptime/core/alerting/incident';
 import { areNotificationsEnabled } from '@uptime/core/automation/profile';
+import { mapInBatches } from '@uptime/core/event-loop';
 import { isNetworkAllowed, type NetworkState } from '@uptime/core/monitors/allowed-networks';
 import { getDisplayStatus, type StatusContext } from '@uptime/core/monitors/display-status';
 import { getEvaluator, isPhoneMonitor } from '@uptime/core/monitors/evaluator';
@@ -74,7 +75,7 @@ export async function loadAlertPolicies(
     };
   }
 
-  return new Map(monitors.map((monitor) => [monitor.id, buildPolicy(monitor)]));
+  return new Map(await mapInBatches(monitors, (monitor) => [monitor.id, buildPolicy(monitor)] as const));
 }
 
 export async function loadIncidentPolicies(

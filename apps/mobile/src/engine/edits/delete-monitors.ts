@@ -4,10 +4,9 @@ import { clearInvalidDependencies } from '@uptime/core/monitors/dependency-valid
 import { isOwnMonitor, type Monitor } from '@uptime/core/monitors/monitor';
 import { DAY_MS } from '@uptime/core/time';
 
-import { deleteMonitorResults } from '../../database/tables/check-results';
+import { deleteMonitorHistory } from '../../database/queries/monitor-history';
 import { queryDailyTotals } from '../../database/tables/daily-totals';
 import { groupsTable } from '../../database/tables/groups';
-import { hourlyAggregatesTable, queryHourlyAggregates } from '../../database/tables/hourly-aggregates';
 import {
   incidentsTable,
   queryChildIncidents,
@@ -18,7 +17,7 @@ import {
 import { maintenanceWindowsTable, queryMaintenanceWindows } from '../../database/tables/maintenance-windows';
 import { fetchAllMonitorDays, monitorDaysTable } from '../../database/tables/monitor-days';
 import { monitorsTable, queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
-import { type Change, deleteRow, putRow } from '../../database/transaction';
+import { type Change, deleteRow, putRow, runTransaction } from '../../database/transaction';
 import type { Services } from '../../services/services';
 import { commitChanges } from '../commit/commit-changes';
 import { fetchDependencyRows } from '../context/dependencies';
@@ -90,20 +89,18 @@ async function buildWindowChanges({ database }: Services, monitorIds: readonly s
   );
 }
 
-async function deleteHistory(services: Services, monitorId: string): Promise<void> {
-  const { database } = services;
-  await commitChanges(services, async () => {
-    const aggregates = await queryHourlyAggregates(database, monitorId, 0).fetch();
-    const days = await fetchAllMonitorDays(database, monitorId);
+/** Only the days that the Dashboard sums go in one transaction, with their part of its totals. */
+async function deleteHistory({ database }: Services, monitorId: string): Promise<void> {
+  await runTransaction(database, async () => {
     const dashboardDays = (await queryDailyTotals(database).fetch()).map(({ startAt }) => startAt / DAY_MS);
+    const days = await fetchAllMonitorDays(database, monitorId);
     const recentDays = days.filter(({ day }) => dashboardDays.includes(day));
     return [
-      ...aggregates.map(({ id }) => deleteRow(hourlyAggregatesTable, id)),
-      ...days.map(({ id }) => deleteRow(monitorDaysTable, id)),
+      ...recentDays.map(({ id }) => deleteRow(monitorDaysTable, id)),
       ...(await buildDashboardTotalChanges(database, recentDays, -1)),
     ];
   });
-  await deleteMonitorResults(database, monitorId);
+  await deleteMonitorHistory(database, monitorId);
 }
 
 /** Returns `monitorIds` with the readings that depend on a report monitor among them, and moves its checks. */

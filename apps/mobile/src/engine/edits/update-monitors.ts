@@ -1,4 +1,5 @@
 import { isSameJson } from '@uptime/core/edits';
+import { mapInBatches } from '@uptime/core/event-loop';
 import { addAllowedNetwork } from '@uptime/core/monitors/allowed-networks';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
@@ -31,7 +32,7 @@ export async function buildEditUpdates(
   const context = await loadStatusContext(services);
   const now = services.clock.now();
   const reportMonitors = await queryReportMonitors(services.database).fetch();
-  const updates = monitors.map((monitor) => {
+  const updates = await mapInBatches(monitors, (monitor) => {
     const fields = getFields(monitor);
     const locationFields = getLocationFields({ ...monitor, ...fields }, monitor, reportMonitors);
     return buildEditUpdate(monitor, { ...fields, ...locationFields }, context, now);

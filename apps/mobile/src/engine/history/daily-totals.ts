@@ -1,3 +1,4 @@
+import { mapInBatches } from '@uptime/core/event-loop';
 import { applyDayIncrement, type DayIncrement } from '@uptime/core/history/daily-total';
 import { getTotalMs, type StatusDurations, sumDurations } from '@uptime/core/history/uptime';
 
@@ -36,14 +37,12 @@ export async function buildDayChanges(
   database: AppDatabase,
   increments: readonly DayIncrement[],
 ): Promise<Change[]> {
-  const ids = increments.map(({ id }) => id);
-  const storedById = new Map((await queryMonitorDaysById(database, ids).fetch()).map((row) => [row.id, row]));
-  const rows = increments.map((increment) => applyDayIncrement(storedById.get(increment.id), increment));
+  const dayChanges = await mapInBatches(increments, async (increment) => {
+    const [storedDay] = await queryMonitorDaysById(database, [increment.id]).fetch();
+    return putRow(monitorDaysTable, applyDayIncrement(storedDay, increment));
+  });
   const dashboardIncrements = increments.map(({ day, hourTotals }) => ({ day, ...hourTotals }));
-  return [
-    ...rows.map((row) => putRow(monitorDaysTable, row)),
-    ...(await buildDashboardTotalChanges(database, dashboardIncrements, 1)),
-  ];
+  return [...dayChanges, ...(await buildDashboardTotalChanges(database, dashboardIncrements, 1))];
 }
 
 export function rebuildDashboardTotal(database: AppDatabase, day: number): Promise<void> {

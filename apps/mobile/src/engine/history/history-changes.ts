@@ -1,3 +1,4 @@
+import { mapInBatches } from '@uptime/core/event-loop';
 import type { Calendar } from '@uptime/core/history/calendar';
 import { type DayIncrement, listDayIncrements } from '@uptime/core/history/daily-total';
 import {
@@ -122,18 +123,16 @@ export async function buildHistoryChanges(
   const additions = allAdditions.filter(hasContent);
   if (additions.length === 0) return [];
   const calendar = await fetchCalendar(services);
-  const monitorChanges = await Promise.all(
-    additions.map(async (addition) => {
-      const { hours, dayIncrements } = await previewAddition(database, calendar, addition);
-      return {
-        changes: [
-          ...(await buildResultChanges(database, addition)),
-          ...hours.map((hour) => putRow(hourlyAggregatesTable, hour)),
-        ],
-        dayIncrements,
-      };
-    }),
-  );
+  const monitorChanges = await mapInBatches(additions, async (addition) => {
+    const { hours, dayIncrements } = await previewAddition(database, calendar, addition);
+    return {
+      changes: [
+        ...(await buildResultChanges(database, addition)),
+        ...hours.map((hour) => putRow(hourlyAggregatesTable, hour)),
+      ],
+      dayIncrements,
+    };
+  });
   return [
     ...monitorChanges.flatMap(({ changes }) => changes),
     ...(await buildDayChanges(

@@ -4,6 +4,7 @@ import { applyDependencies } from '@uptime/core/alerting/dependencies';
 import { type AlertRecord, getMemberIncidents, type PhoneIncident } from '@uptime/core/alerting/incident';
 import { CORRELATION_WINDOW_MS } from '@uptime/core/alerting/incident-transitions';
 import { isSameOutage } from '@uptime/core/alerting/outages';
+import { mapInBatches } from '@uptime/core/event-loop';
 import { type DependencyGraph, listAncestorIds } from '@uptime/core/monitors/dependency-graph';
 import type { Group } from '@uptime/core/monitors/group';
 import { SECOND_MS } from '@uptime/core/time';
@@ -186,11 +187,13 @@ async function sendDueAlerts(services: Services): Promise<Change[]> {
   const deadlines = getDeferralDeadlines(services);
   const collapseIds = new Set(context.incidents.map(({ collapseId }) => collapseId));
   for (const collapseId of deadlines.keys()) if (!collapseIds.has(collapseId)) deadlines.delete(collapseId);
-  const changes = await sendRecoveryAlerts(services);
-  for (const incident of context.incidents.filter(({ parentIncidentId }) => parentIncidentId === null)) {
-    changes.push(putRow(incidentsTable, await sendDueAlert(services, incident, context)));
-  }
-  return changes;
+  const roots = context.incidents.filter(({ parentIncidentId }) => parentIncidentId === null);
+  return [
+    ...(await sendRecoveryAlerts(services)),
+    ...(await mapInBatches(roots, async (root) =>
+      putRow(incidentsTable, await sendDueAlert(services, root, context)),
+    )),
+  ];
 }
 
 function planFutureAlerts(
@@ -218,13 +221,16 @@ function buildAlertRecord({ dueAt, alertedIncident }: PlannedAlert<PhoneIncident
 async function scheduleFutureAlerts(services: Services): Promise<Change[]> {
   const urgencies = await listPermittedUrgencies(services);
   const context = await loadAlertContext(services);
-  const plannedAlerts = context.incidents
-    .flatMap((incident) => planFutureAlerts(services, incident, context))
+  const alertLists = await mapInBatches(context.incidents, (incident) =>
+    planFutureAlerts(services, incident, context),
+  );
+  const plannedAlerts = alertLists
+    .flat()
     .filter(({ alert }) => urgencies.includes(alert.urgency))
     .sort((first, second) => first.dueAt - second.dueAt)
     .slice(0, MAX_SCHEDULED_COUNT);
   await scheduleAlerts(services, plannedAlerts.map(buildScheduledAlert));
-  return context.incidents.map((incident) => {
+  return mapInBatches(context.incidents, (incident) => {
     const ownAlerts = plannedAlerts.filter(({ alertedIncident }) => alertedIncident.id === incident.id);
     return putRow(incidentsTable, { ...incident, scheduledAlertRecords: ownAlerts.map(buildAlertRecord) });
   });

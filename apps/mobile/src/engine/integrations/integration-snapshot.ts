@@ -1,4 +1,5 @@
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { mapInBatches } from '@uptime/core/event-loop';
 import { type Evaluator, getEvaluator } from '@uptime/core/monitors/evaluator';
 import type { Integration } from '@uptime/core/monitors/integration';
 import {
@@ -82,7 +83,8 @@ export async function buildDiffUpdates(
   const context = await loadStatusContext(services);
   const now = services.clock.now();
   const monitorsByRemoteId = new Map(monitors.map((monitor) => [monitor.config.remoteId, monitor]));
-  return [...diff.added, ...diff.changed.map(({ monitor }) => monitor), ...diff.unchanged].map((observed) => {
+  const observedMonitors = [...diff.added, ...diff.changed.map(({ monitor }) => monitor), ...diff.unchanged];
+  return mapInBatches(observedMonitors, (observed): MonitorUpdate => {
     const monitor =
       monitorsByRemoteId.get(observed.remoteId) ?? createExternalMonitor(integration, observed, now);
     return {

@@ -5,6 +5,7 @@ import {
   type MonitorTransition,
   type TransitionOutput,
 } from '@uptime/core/alerting/incident-transitions';
+import { mapInBatches } from '@uptime/core/event-loop';
 import type { Monitor } from '@uptime/core/monitors/monitor';
 import type { IncidentTransition } from '@uptime/core/monitors/monitor-state';
 import { applyVerification } from '@uptime/core/monitors/unverified';
@@ -119,8 +120,10 @@ export async function storeChanges(
     const additions = updates.map((update) => ({ ...update, monitorId: update.monitor.id }));
     storedMonitors = updates.map(({ monitor }) => applyVerification(monitor));
     return [
-      ...storedMonitors.map((monitor) => putRow(monitorsTable, monitor)),
-      ...changedIncidents.map((incident) => putRow(incidentsTable, convertToLocalIncident(incident))),
+      ...(await mapInBatches(storedMonitors, (monitor) => putRow(monitorsTable, monitor))),
+      ...(await mapInBatches(changedIncidents, (incident) =>
+        putRow(incidentsTable, convertToLocalIncident(incident)),
+      )),
       ...(await buildHistoryChanges(services, additions)),
       ...(await buildQueuedRecoveryAlerts(database, recoveryAlerts)),
       ...rowChanges,

@@ -1,4 +1,5 @@
 import type { Alert } from '@uptime/core/alerting/alert';
+import { mapInBatches } from '@uptime/core/event-loop';
 import { refreshAllowedNetworks } from '@uptime/core/monitors/allowed-networks';
 import type { ResultCause } from '@uptime/core/monitors/check-result';
 import type { Integration } from '@uptime/core/monitors/integration';
@@ -46,7 +47,7 @@ async function buildStaleChanges(
   const now = services.clock.now();
   const updates = integration.isStale
     ? []
-    : monitors.map((monitor) => buildStaleUpdate(monitor, context, now));
+    : await mapInBatches(monitors, (monitor) => buildStaleUpdate(monitor, context, now));
   return [...updates, ...buildStateChanges({ ...integration, isStale: true }, syncState)];
 }
 

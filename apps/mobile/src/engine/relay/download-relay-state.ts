@@ -1,6 +1,7 @@
 import type { Alert } from '@uptime/core/alerting/alert';
 import { getIncidentState, getMemberIncidents, type PhoneIncident } from '@uptime/core/alerting/incident';
 import { refreshFailureAlert } from '@uptime/core/alerting/late-alerts';
+import { mapInBatches } from '@uptime/core/event-loop';
 import { isRemoteCheck } from '@uptime/core/monitors/evaluator';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
@@ -150,8 +151,7 @@ async function buildInboundUpdates(
 
   const mergedIds = new Set(mergedIncidents.map(({ id }) => id));
   const context = await loadStatusContext(services);
-  const updates: MonitorUpdate[] = [];
-  for (const { monitor, reportedState } of dueEntries) {
+  return mapInBatches(dueEntries, async ({ monitor, reportedState }) => {
     // An incident that ended before the stored status began is already in the monitor's history.
     const { statusChangedAt } = monitor.state.unsyncedRange ?? monitor.state;
     const query = queryMonitorIncidentsSince(database, monitor.id, statusChangedAt ?? 0);
@@ -159,9 +159,8 @@ async function buildInboundUpdates(
       ...(await query.fetch()).filter(({ id }) => !mergedIds.has(id)),
       ...mergedIncidents.filter(({ monitorId }) => monitorId === monitor.id),
     ];
-    updates.push(buildInboundUpdate({ monitor, reportedState, incidents, context, now }));
-  }
-  return updates;
+    return buildInboundUpdate({ monitor, reportedState, incidents, context, now });
+  });
 }
 
 /** A check that the relay lacks without a known refusal is uploaded again, which restores it or gives the reason. */
@@ -210,7 +209,7 @@ export async function downloadRelayState(services: Services): Promise<void> {
       ...(await buildCheckUpdates(services, monitors, checkStatuses)),
       ...(await buildExternalOutageUpdates(services, monitors, incidents)),
       ...(await buildReportChanges(database, monitors, reports)),
-      ...incidents.map((incident) => putRow(incidentsTable, incident)),
+      ...(await mapInBatches(incidents, (incident) => putRow(incidentsTable, incident))),
       putSetting(INCIDENT_CURSOR_SETTING, nextCursor),
       putSetting(
         PUSHES_RELIABLE_UNTIL_SETTING,
