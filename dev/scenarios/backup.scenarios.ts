@@ -1,9 +1,9 @@
-import type { RelayTransferPreview } from '@uptime/core/relay/device';
 import { DAY_MS } from '@uptime/core/time';
 import { buildTableDeletion } from '@uptime/mobile/src/database/queries/replace-rows';
 import { monitorsTable } from '@uptime/mobile/src/database/tables/monitors';
 import { applyChanges } from '@uptime/mobile/src/database/transaction';
 import { savePreference } from '@uptime/mobile/src/engine/commit/commit-changes';
+import { replaceDeviceUuid } from '@uptime/mobile/src/engine/secrets/device-uuid';
 import { shareBackup } from '@uptime/mobile/src/features/backup/actions/share-data';
 import { LAST_BACKUP_AT_SETTING } from '@uptime/mobile/src/features/settings/actions/last-backup';
 
@@ -13,31 +13,35 @@ import type { FakeServices, Scenario } from './scenario';
 
 const RELAY_URL = 'https://relay.invalid';
 
-/** The file picker returns a backup, of which the relay answers `preview`. With null, it does not answer. */
-async function seedBackupFile(services: FakeServices, preview: RelayTransferPreview | null): Promise<void> {
+/** The file picker returns a backup, which is from another phone. The relay answers each request with `status` and `body`. */
+async function seedBackupFile(services: FakeServices, status: number, body = {}): Promise<void> {
   const { files } = services;
   await seedFullInstall(services);
   await shareBackup(services, { kind: 'generated', text: '7K2M-QX90-1BTD-4HZR-W8NC-5FGV' });
   files.fileToPick = files.sharedFiles.at(-1) ?? null;
   services.config = { ...services.config, relayUrl: RELAY_URL };
-  services.httpClient = {
-    async sendRequest({ url }) {
-      const isAnswered = preview !== null && url === `${RELAY_URL}/device/transfer/preview`;
-      const body = new TextEncoder().encode(isAnswered ? JSON.stringify(preview) : '');
-      return { status: isAnswered ? 200 : 503, headers: {}, body, isBodyTruncated: false };
-    },
+  await replaceDeviceUuid(services);
+  const response = {
+    status,
+    headers: {},
+    body: new TextEncoder().encode(JSON.stringify(body)),
+    isBodyTruncated: false,
   };
+  services.httpClient = { sendRequest: async () => response };
 }
 
 export const scenarios: Record<string, Scenario> = {
   'backup-recorded': ({ database }) =>
     savePreference(database, LAST_BACKUP_AT_SETTING, START_AT - 9 * DAY_MS),
-  'backup-unused': (services) => seedBackupFile(services, { holder: 'backup_phone' }),
+  'backup-unused': (services) => seedBackupFile(services, 200),
   'backup-used': (services) =>
-    seedBackupFile(services, { holder: 'other_phone', transferredAt: START_AT - 3 * DAY_MS }),
-  'backup-relay-down': (services) => seedBackupFile(services, null),
+    seedBackupFile(services, 410, {
+      error: 'device_transferred',
+      message: 'deviceUuid: was transferred to another device',
+    }),
+  'backup-relay-down': (services) => seedBackupFile(services, 503),
   'backup-slow-restore': async (services) => {
-    await seedBackupFile(services, { holder: 'none' });
+    await seedBackupFile(services, 200);
     const { files, database } = services;
     await applyChanges(database, await buildTableDeletion(database, monitorsTable));
     const file = await files.pickFile();

@@ -59,7 +59,13 @@ captureSteps('restore-wrong-passphrase', 'backup-unused', '/restore', 'That is n
   pressButton('Open backup'),
 ]);
 captureSteps('restore-backup', 'backup-unused', '/restore', 'Alerts move to this phone', openBackup);
-captureSteps('restore-used-backup', 'backup-used', '/restore', 'Another phone took over', openBackup);
+captureSteps(
+  'restore-used-backup',
+  'backup-used',
+  '/restore',
+  'Its URLs stay with another phone',
+  openBackup,
+);
 captureSteps(
   'restore-relay-down',
   'backup-relay-down',

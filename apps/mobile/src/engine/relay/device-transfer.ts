@@ -48,7 +48,8 @@ export async function fetchTransferPreview(
   if (state === 'registered') return { holder: oldDeviceUuid === ownUuid ? 'this_phone' : 'backup_phone' };
   // For a transferred UUID this request changes nothing. It succeeds only as a retry of the transfer that was made.
   const retryState = await requestUuidState(services, buildTransferRequest(oldDeviceUuid, ownUuid));
-  if (retryState === 'registered') return { holder: 'this_phone' };
+  if (retryState === 'registered')
+    return { holder: (await isUuidTransferred(services)) ? 'other_phone' : 'this_phone' };
   return { holder: retryState === 'transferred' ? 'other_phone' : 'unknown' };
 }
 

@@ -84,6 +84,13 @@ describe('fetchTransferPreview', () => {
     expect(await fetchTransferPreview(secondPhone, backupUuid)).toEqual({ holder: 'other_phone' });
   });
 
+  it('names another phone after the data has moved on from this one', async () => {
+    await restoreAndSync(firstPhone);
+    await restoreFile(secondPhone, await createBackupFile(firstPhone));
+
+    expect(await fetchTransferPreview(firstPhone, backupUuid)).toEqual({ holder: 'other_phone' });
+  });
+
   it('moves nothing', async () => {
     await fetchTransferPreview(firstPhone, backupUuid);
 

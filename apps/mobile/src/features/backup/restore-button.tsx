@@ -16,8 +16,9 @@ import { restoreData } from './actions/restore-data';
 
 const OUTCOME_MESSAGES: Record<TransferOutcome, string> = {
   completed: 'Your data is restored.',
-  pending: 'Your data is restored. Heartbeat alerts move to this phone as soon as the relay can be reached.',
-  conflict: 'Your data is restored, but another phone already uses this backup’s heartbeat URLs.',
+  pending: 'Your data is restored. The app asks the relay for its alerts as soon as it can be reached.',
+  conflict:
+    'Your data is restored, but its URLs stay with another phone. A new backup made there moves them.',
 };
 
 function describeReplacement({ backupSecrets }: RestoreSource): string {

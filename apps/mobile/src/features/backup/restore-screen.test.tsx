@@ -72,7 +72,7 @@ it('shows the restored incidents on a tab that was open before the restore', asy
 
 it.each([
   ['backup-unused', 'Alerts move to this phone'],
-  ['backup-used', /^Another phone took over on/],
+  ['backup-used', 'Its URLs stay with another phone'],
   ['backup-relay-down', 'Couldn’t ask the alert relay'],
 ])('says where the alerts go in the scenario %s', async (scenarioName, expectedText) => {
   const services = await createScreenServices();

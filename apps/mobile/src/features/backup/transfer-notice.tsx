@@ -1,6 +1,5 @@
 import type { Configuration } from '@uptime/core/export/export-format';
 import { isInboundConfig } from '@uptime/core/monitors/monitor-config';
-import { format } from 'date-fns/format';
 import CloudOff from 'lucide-react-native/icons/cloud-off';
 import Smartphone from 'lucide-react-native/icons/smartphone';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
@@ -11,31 +10,31 @@ import { fetchTransferPreview, type TransferPreview } from '../../engine/relay/d
 import { useNetworkState } from '../../hooks/use-network-state';
 import { useServices } from '../../services/services-context';
 
-function describeTransfer(preview: TransferPreview, hasUrls: boolean): BannerProps | null {
-  const urlText = hasUrls ? ' Heartbeat and webhook URLs keep working.' : '';
-  switch (preview.holder) {
+function describeTransfer({ holder }: TransferPreview, content: Configuration): BannerProps | null {
+  const hasUrls =
+    content.monitors.some(({ config }) => isInboundConfig(config)) ||
+    content.integrations.some(({ hasWebhook }) => hasWebhook);
+  switch (holder) {
     case 'backup_phone':
       return {
         tone: 'accent',
         icon: Smartphone,
         title: 'Alerts move to this phone',
-        message: `Your previous phone stops getting the relay’s alerts.${urlText}`,
+        message: `Your previous phone stops getting the relay’s alerts.${hasUrls ? ' Heartbeat and webhook URLs keep working.' : ''}`,
       };
     case 'other_phone':
       return {
         tone: 'degraded',
         icon: TriangleAlert,
-        title: `Another phone took over on ${format(preview.transferredAt, 'd MMM yyyy')}`,
-        message:
-          'Restoring moves its alerts to this phone, and ends the URLs and relay checks that it has added since. To keep those, restore a new backup from it.',
+        title: hasUrls ? 'Its URLs stay with another phone' : 'Another phone has taken over',
+        message: `That phone keeps its ${hasUrls ? 'heartbeat and webhook URLs and its ' : ''}relay checks${content.contacts.length > 0 ? ', so contacts can be told twice' : ''}. To move them here, make a new backup on it.`,
       };
     case 'unknown':
       return {
         tone: 'neutral',
         icon: CloudOff,
         title: 'Couldn’t ask the alert relay',
-        message:
-          'Another phone may have this backup’s alerts. They stay there until the relay has moved them.',
+        message: `${hasUrls ? 'Heartbeat and webhook URLs' : 'Its alerts'} move here once it answers, unless another phone has already taken them over.`,
       };
     case 'this_phone':
     case 'none':
@@ -68,9 +67,6 @@ export function TransferNotice({ backupUuid, content }: TransferNoticeProps): Re
   if (services.config.relayUrl === null) return null;
   if (preview === undefined)
     return <Banner tone="neutral" icon={Smartphone} title="Checking which phone has its alerts" isLoading />;
-  const hasUrls =
-    content.monitors.some(({ config }) => isInboundConfig(config)) ||
-    content.integrations.some(({ hasWebhook }) => hasWebhook);
-  const bannerProps = describeTransfer(preview, hasUrls);
+  const bannerProps = describeTransfer(preview, content);
   return bannerProps && <Banner {...bannerProps} />;
 }

@@ -18,6 +18,8 @@ import {
 const DELIMITERS = [',', ';', '\t', '|'];
 const MAX_HEADER_ROW_NUMBER = 20;
 const MAX_HEADER_END_OFFSET = 8 * 1024;
+/** Includes empty rows. Papa Parse reads them all in one task. */
+const MAX_ROW_COUNT = 10_000;
 const MAX_COLUMN_COUNT = 200;
 const MAX_LISTED_HEADING_COUNT = 10;
 /** A header has at least one of these. */
@@ -93,7 +95,15 @@ export async function readCsv(
   text: string,
   { delimiter, rowIndex, headings }: CsvHeader,
 ): Promise<ImportSource> {
-  const { data, errors } = Papa.parse<string[]>(text, { delimiter, newline: '\n' });
+  const { data, errors } = Papa.parse<string[]>(text.trimEnd(), {
+    delimiter,
+    newline: '\n',
+    preview: MAX_ROW_COUNT + 1,
+  });
+  if (data.length > MAX_ROW_COUNT)
+    throw new UserFacingError(
+      `It has more than ${MAX_ROW_COUNT} rows. Delete the empty ones, or split it up.`,
+    );
   const quoteError = errors.find(({ type }) => type === 'Quotes');
   if (quoteError !== undefined) {
     throw new UserFacingError(

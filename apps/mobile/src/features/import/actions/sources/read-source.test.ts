@@ -196,6 +196,10 @@ describe('an unreadable source', () => {
     await expect(readImportText('a '.repeat(40_000))).rejects.toThrow('Line 1 is longer than 64 KB.');
   });
 
+  it('refuses a table of more than 10,000 rows', async () => {
+    await expect(readImportText(`Name,URL\n${',\n'.repeat(10_000)}`)).rejects.toThrow('more than 10000 rows');
+  });
+
   it('refuses more than 5,000 uses of variables', async () => {
     await expect(readImportText(`endpoints:\n- ${'$HOST '.repeat(5001)}`)).rejects.toThrow(
       'more than 5000 times',
