@@ -149,8 +149,7 @@ test('three taps on a terminal’s tag open one terminal', async ({ page, app })
     await expect(page).toHaveURL(/\/server\/NAS\/terminal/);
   }
 
-  await pressButton(app, 'Back');
-  await expect(page).toHaveURL(/\/automation/);
+  await expect(app.getByRole('button', { name: 'Close', exact: true, includeHidden: true })).toHaveCount(1);
 });
 
 test.describe('a profile that is created', () => {

@@ -54,6 +54,6 @@ test('weekly maintenance silences an outage until “End now”', async ({ page,
       await notifications.getByRole('button', { name: 'Open' }).click();
       await expect(page).toHaveURL(/\/incident\//);
     }
-    await expect(app.getByRole('button', { name: 'Back', includeHidden: true })).toHaveCount(3);
+    await expect(app.getByRole('button', { name: 'Back', exact: true, includeHidden: true })).toHaveCount(3);
   });
 });
