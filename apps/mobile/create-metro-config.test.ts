@@ -27,3 +27,9 @@ describe('cacheVersion', () => {
     expect(cacheVersion).toBe(getCacheVersion({ EXPO_PUBLIC_RELAY_URL: RELAY_URL }));
   });
 });
+
+it('inlines requires, and keeps Expo’s other transform options', async () => {
+  const { transform } = await createMetroConfig(__dirname, {}).transformer.getTransformOptions();
+
+  expect(transform).toEqual({ experimentalImportSupport: true, inlineRequires: true });
+});
