@@ -69,7 +69,8 @@ export function FilterBar({
           keyboardShouldPersistTaps="handled"
           scrollEventThrottle={16}
           onScroll={({ nativeEvent }) => {
-            chipOffsetRef.current = nativeEvent.contentOffset.x;
+            // An event that arrives after the bar has unmounted reports an offset of 0.
+            if (scrollViewRef.current !== null) chipOffsetRef.current = nativeEvent.contentOffset.x;
           }}
           onContentSizeChange={() =>
             scrollViewRef.current?.scrollTo({ x: chipOffsetRef.current, animated: false })

@@ -50,31 +50,34 @@ export function SortableRow({
   children,
 }: SortableRowProps): ReactNode {
   const colors = useColors();
-  // The touch's offset on the screen minus `viewportTop`. Null while the handle is not held.
-  const grabOffset = useSharedValue<number | null>(null);
+  const isHeld = useSharedValue(false);
+  // The touch's offset on the screen minus the row's offset in the viewport.
+  const grabOffset = useSharedValue(0);
 
   const dragGesture = Gesture.Pan()
     .enabled(isEnabled)
     .minDistance(MIN_DRAG_DISTANCE)
+    .onBegin(({ absoluteY }) => {
+      grabOffset.set(absoluteY - (index * rowHeight - scrollOffset.get()));
+    })
     .onStart(({ absoluteY }) => {
-      viewportTop.set(index * rowHeight - scrollOffset.get());
-      grabOffset.set(absoluteY - viewportTop.get());
+      viewportTop.set(absoluteY - grabOffset.get());
+      isHeld.set(true);
       scheduleOnRN(onDragStart);
     })
     .onUpdate(({ absoluteY }) => {
-      viewportTop.set(absoluteY - (grabOffset.get() ?? 0));
+      viewportTop.set(absoluteY - grabOffset.get());
     })
     .onEnd((_event, wasReleased) => {
-      grabOffset.set(null);
+      isHeld.set(false);
       scheduleOnRN(onDragEnd, wasReleased);
     });
   const animatedStyle = useAnimatedStyle(() => ({
     transform: [
       {
-        translateY:
-          grabOffset.get() === null
-            ? withTiming(index * rowHeight, TIMING)
-            : clamp(viewportTop.get() + scrollOffset.get(), 0, (rowCount - 1) * rowHeight),
+        translateY: isHeld.get()
+          ? clamp(viewportTop.get() + scrollOffset.get(), 0, (rowCount - 1) * rowHeight)
+          : withTiming(index * rowHeight, TIMING),
       },
     ],
   }));
