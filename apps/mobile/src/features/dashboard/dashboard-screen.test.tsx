@@ -1,6 +1,6 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { HOUR_MS } from '@uptime/core/time';
-import { buildCheckResult, buildIncident, buildMonitor, START_AT } from '@uptime/dev/builders';
+import { buildCheckResult, buildGroup, buildIncident, buildMonitor, START_AT } from '@uptime/dev/builders';
 import { APP_SETTINGS_URL } from '@uptime/dev/fakes/device';
 import { NO_NETWORK } from '@uptime/dev/fakes/network-info';
 import { buildProfile } from '@uptime/dev/scenarios/sample-automation';
@@ -13,6 +13,7 @@ import { fetchMonitor, insertRows, setPlan } from '@uptime/test/support/seed';
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { StatusStrip } from '../../components/status-strip';
+import { groupsTable } from '../../database/tables/groups';
 import { incidentsTable } from '../../database/tables/incidents';
 import { integrationsTable } from '../../database/tables/integrations';
 import { monitorsTable } from '../../database/tables/monitors';
@@ -178,6 +179,22 @@ describe('layout', () => {
 
     expect(await screen.findByText('No response within 10 s')).not.toHaveProp('numberOfLines');
   });
+});
+
+it('offers a chip for the first 20 of many groups', async () => {
+  const groups = Array.from({ length: 30 }, (_, index) =>
+    buildGroup({ id: `rack-${index}`, name: `Rack ${index}`, sortOrder: index - 30 }),
+  );
+  await insertRows(services, groupsTable, groups);
+  await insertRows(
+    services,
+    monitorsTable,
+    groups.map(({ id }) => buildMonitor({ id, groupId: id })),
+  );
+
+  await renderApp(services);
+
+  expect(await screen.findAllByRole('radio', { name: /^Rack/ })).toHaveLength(20);
 });
 
 it('renames a group from its header', async () => {

@@ -13,6 +13,9 @@ import { SearchField } from '../../components/search-field';
 import { SCREEN_PADDING } from '../../theme/metrics';
 import type { DashboardFilter } from './dashboard-items';
 
+// Every chip renders for each batch of results. The search finds the other groups by name.
+const MAX_GROUP_CHIP_COUNT = 20;
+
 interface FilterBarProps {
   monitorCount: number;
   counts: StatusCounts;
@@ -42,6 +45,7 @@ export function FilterBar({
   const statuses = DISPLAY_STATUS_ORDER.filter(
     (status) => status === filter.status || (status !== 'up' && counts[status] > 0),
   );
+  const shownGroups = groups.filter(({ id }, index) => index < MAX_GROUP_CHIP_COUNT || id === filter.groupId);
 
   return (
     <>
@@ -91,7 +95,7 @@ export function FilterBar({
               onPress={() => onChange({ ...filter, status: filter.status === status ? null : status })}
             />
           ))}
-          {groups.map(({ id, name }) => (
+          {shownGroups.map(({ id, name }) => (
             <Chip
               key={id}
               label={name}
