@@ -71,6 +71,9 @@ async function runBackgroundWindow(durationMs = BACKGROUND_WINDOW_MS): Promise<s
 }
 
 beforeEach(async () => {
+  // Node yields with a timer, during which the simulated time would advance by many steps.
+  Object.assign(globalThis, { requestIdleCallback: queueMicrotask });
+  addCleanup(() => Reflect.deleteProperty(globalThis, 'requestIdleCallback'));
   services = createTestServices({ httpClient });
   const { clock } = services;
   // The fake clock's own `sleep` jumps forward, so concurrent sleeps would not end in the order of their durations.

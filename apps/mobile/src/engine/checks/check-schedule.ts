@@ -1,4 +1,5 @@
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
+import { mapInBatches } from '@uptime/core/event-loop';
 import type { Outcome } from '@uptime/core/monitors/check-result';
 import { type DependencyGraph, listAncestorIds } from '@uptime/core/monitors/dependency-graph';
 import { isPhoneMonitor, isRelayMonitor } from '@uptime/core/monitors/evaluator';
@@ -91,13 +92,12 @@ export async function fetchDueMonitors(
       .filter(({ owner, groupId, startedAt }) => owner === 'relay' && groupId !== null && startedAt <= now)
       .map(({ groupId, startedAt }) => [groupId, startedAt]),
   );
-  return monitors.filter(
-    (monitor) =>
-      getNextCheckAt(monitor, now) <= now + DUE_TOLERANCE_MS ||
-      (canCheckEarly(monitor) &&
-        ((monitor.state.checkedAt ?? 0) < (relayFailureTimes.get(monitor.groupId) ?? 0) ||
-          urgentIds.has(monitor.id))),
-  );
+  const isDue = (monitor: Monitor): boolean =>
+    getNextCheckAt(monitor, now) <= now + DUE_TOLERANCE_MS ||
+    (canCheckEarly(monitor) &&
+      ((monitor.state.checkedAt ?? 0) < (relayFailureTimes.get(monitor.groupId) ?? 0) ||
+        urgentIds.has(monitor.id)));
+  return (await mapInBatches(monitors, (monitor) => (isDue(monitor) ? [monitor] : []))).flat();
 }
 
 /** Returns the ancestors of the integrations' monitors, as far as the phone checks them. */

@@ -1,3 +1,4 @@
+import { yieldToEventLoop } from '@uptime/core/event-loop';
 import { z } from 'zod';
 
 import { defineSetting, putSetting, querySetting } from '../../database/tables/settings';
@@ -56,6 +57,7 @@ export async function runMonitoringCycle(services: Services, signal?: AbortSigna
   if (signal?.aborted) return;
   // After the statuses are published, because weeks of history take a while.
   await awaitAndReportErrors(services, [downloadCheckHistory(services, signal)]);
+  await yieldToEventLoop();
   await awaitAndReportErrors(services, [
     continueHistoryRebuild(services),
     pruneHistory(services),
