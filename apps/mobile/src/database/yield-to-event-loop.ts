@@ -1,1 +1,0 @@
-export { isYieldDue, mapWithYields, MAX_TASK_MS, yieldToEventLoop } from '@uptime/core/event-loop';
