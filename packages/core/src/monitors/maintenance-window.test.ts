@@ -7,6 +7,7 @@ import {
   getNextOccurrence,
   isInMaintenance,
   type MaintenanceSchedule,
+  maintenanceScheduleSchema,
   subtractMaintenance,
 } from './maintenance-window';
 
@@ -118,6 +119,21 @@ describe('endCurrentOccurrence', () => {
       ),
       { seed: 1, numRuns: 300 },
     );
+  });
+
+  it('keeps a weekly schedule valid after any number of early ends', () => {
+    let schedule = maintenanceScheduleSchema.parse({
+      kind: 'weekly',
+      weekdays: [0, 1, 2, 3, 4, 5, 6],
+      startMinute: 0,
+      durationMin: 60,
+      timeZone: 'UTC',
+    });
+
+    for (let dayIndex = 0; dayIndex < 30; dayIndex += 1)
+      schedule = endCurrentOccurrence(schedule, startAt + dayIndex * DAY_MS + MINUTE_MS);
+
+    expect(maintenanceScheduleSchema.safeParse(schedule).success).toBe(true);
   });
 
   it('ends a one-off window in the millisecond that it starts', () => {

@@ -7,6 +7,9 @@ import { MINUTES_PER_DAY } from '../time-of-day';
 
 export const timeZoneSchema = z.string().max(64).refine(isValidTimeZone, 'must be an IANA time zone name');
 
+// The relay's history is marked when the phone downloads it, which can be after later early ends.
+const MAX_EARLY_END_COUNT = 10;
+
 export const maintenanceScheduleSchema = z.discriminatedUnion('kind', [
   z
     .object({ kind: z.literal('once'), startAt: z.int().min(0), endAt: z.int().min(0) })
@@ -23,8 +26,8 @@ export const maintenanceScheduleSchema = z.discriminatedUnion('kind', [
     /** Elapsed time, so a window keeps its length across a daylight saving change. */
     durationMin: z.int().min(1).max(MINUTES_PER_DAY),
     timeZone: timeZoneSchema,
-    /** The occurrence that contains this time ends at it. The other occurrences are unaffected. */
-    endedEarlyAt: z.int().min(0).optional(),
+    /** Oldest first. The occurrence that contains one of these times ends at it. */
+    earlyEndTimes: z.array(z.int().min(0)).max(MAX_EARLY_END_COUNT).optional(),
   }),
 ]);
 export type MaintenanceSchedule = z.infer<typeof maintenanceScheduleSchema>;
@@ -97,11 +100,11 @@ function getWeeklyOccurrence(schedule: WeeklySchedule, timestamp: number): TimeR
 }
 
 function getNextWeeklyOccurrence(schedule: WeeklySchedule, timestamp: number): TimeRange | null {
-  const { endedEarlyAt } = schedule;
   const occurrence = getWeeklyOccurrence(schedule, timestamp);
-  if (occurrence === null || endedEarlyAt === undefined) return occurrence;
+  if (occurrence === null) return null;
   const { startAt, endAt } = occurrence;
-  if (endedEarlyAt < startAt || endedEarlyAt >= endAt) return occurrence;
+  const endedEarlyAt = schedule.earlyEndTimes?.find((time) => startAt <= time && time < endAt);
+  if (endedEarlyAt === undefined) return occurrence;
   return endedEarlyAt > Math.max(startAt, timestamp)
     ? { startAt, endAt: endedEarlyAt }
     : getNextWeeklyOccurrence(schedule, endAt);
@@ -167,7 +170,10 @@ export function isInMaintenance(schedules: readonly MaintenanceSchedule[], times
 /** Returns `schedule` with the occurrence that covers `now`, if any, ending at `now`. */
 export function endCurrentOccurrence(schedule: MaintenanceSchedule, now: number): MaintenanceSchedule {
   if (!isInMaintenance([schedule], now)) return schedule;
-  if (schedule.kind === 'weekly') return { ...schedule, endedEarlyAt: now };
+  if (schedule.kind === 'weekly') {
+    const earlyEndTimes = [...(schedule.earlyEndTimes ?? []), now].sort((first, second) => first - second);
+    return { ...schedule, earlyEndTimes: earlyEndTimes.slice(-MAX_EARLY_END_COUNT) };
+  }
   // The schema requires `startAt` to be before `endAt`.
   return { kind: 'once', startAt: Math.min(schedule.startAt, now - 1), endAt: now };
 }

@@ -46,7 +46,7 @@ async function endWindow(services: TestServices): Promise<void> {
 
 describe.each([
   ['one-off', ONE_OFF, { ...ONE_OFF, endAt: ENDED_AT }],
-  ['weekly', WEEKLY, { ...WEEKLY, endedEarlyAt: ENDED_AT }],
+  ['weekly', WEEKLY, { ...WEEKLY, earlyEndTimes: [ENDED_AT] }],
 ])('ending a %s window', (_kind, schedule, expectedSchedule) => {
   describe('on the phone', () => {
     let services: TestServices;

@@ -38,7 +38,7 @@ describe('the window form', () => {
       startMinute: 0,
       durationMin: 60,
       timeZone: 'UTC',
-      endedEarlyAt: START_AT,
+      earlyEndTimes: [START_AT],
     },
   ])('keeps %j when nothing is edited', (schedule) => {
     const fields = { name: 'Upgrade', schedule, monitorIds: ['nas'], groupIds: [] };

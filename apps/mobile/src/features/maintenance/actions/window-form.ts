@@ -20,7 +20,7 @@ const scheduleFieldsSchema = z.object({
   durationMin: z.number(),
   timeZone: z.string(),
   /** Not editable. Saving the form must not resume an occurrence that was ended. */
-  endedEarlyAt: z.number().optional(),
+  earlyEndTimes: z.array(z.number()).optional(),
 });
 type ScheduleFields = z.output<typeof scheduleFieldsSchema>;
 
@@ -47,10 +47,10 @@ function validateSchedule(
 }
 
 function buildSchedule(fields: ScheduleFields): MaintenanceSchedule {
-  const { kind, startAt, endAt, weekdays, startMinute, durationMin, timeZone, endedEarlyAt } = fields;
+  const { kind, startAt, endAt, weekdays, startMinute, durationMin, timeZone, earlyEndTimes } = fields;
   if (kind === 'once') return { kind, startAt, endAt };
   const schedule = { kind, weekdays, startMinute, durationMin, timeZone };
-  return endedEarlyAt === undefined ? schedule : { ...schedule, endedEarlyAt };
+  return earlyEndTimes === undefined ? schedule : { ...schedule, earlyEndTimes };
 }
 
 /** Parses only the schedule, so that the form can preview it while other fields are incomplete. */
