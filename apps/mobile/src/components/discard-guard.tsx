@@ -1,8 +1,6 @@
-import { useNavigation } from 'expo-router';
-import { type NavigationAction, usePreventRemove } from 'expo-router/react-navigation';
-import { type ReactNode, type RefObject, useState } from 'react';
+import type { ReactNode, RefObject } from 'react';
 
-import { ConfirmSheet } from './confirm-sheet';
+import { RemovalGuard } from './removal-guard';
 import { DISCARD_QUESTION } from './sheet';
 
 interface DiscardGuardProps {
@@ -11,25 +9,7 @@ interface DiscardGuardProps {
   isSavedRef: RefObject<boolean>;
 }
 
-/** Asks before the close button, the back button or a swipe leaves a form that has unsaved changes. */
+/** Asks before a form that has unsaved changes closes. */
 export function DiscardGuard({ hasChanges, isSavedRef }: DiscardGuardProps): ReactNode {
-  const navigation = useNavigation();
-  const [blockedAction, setBlockedAction] = useState<NavigationAction | null>(null);
-
-  usePreventRemove(hasChanges, ({ data }) => {
-    if (isSavedRef.current) navigation.dispatch(data.action);
-    else setBlockedAction(data.action);
-  });
-
-  return (
-    <ConfirmSheet
-      {...DISCARD_QUESTION}
-      isDestructive
-      isVisible={blockedAction !== null}
-      onClose={() => setBlockedAction(null)}
-      onConfirm={() => {
-        if (blockedAction !== null) navigation.dispatch(blockedAction);
-      }}
-    />
-  );
+  return <RemovalGuard isEnabled={hasChanges} question={DISCARD_QUESTION} isAllowedRef={isSavedRef} />;
 }

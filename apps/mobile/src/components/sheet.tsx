@@ -1,5 +1,4 @@
 import { useIsFocused } from 'expo-router';
-import { usePreventRemove } from 'expo-router/react-navigation';
 import X from 'lucide-react-native/icons/x';
 import { Activity, type ReactNode, useEffect, useState } from 'react';
 import { Keyboard, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
@@ -9,6 +8,7 @@ import { Modal, Portal } from 'react-native-paper';
 import Animated from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { useRemovalGuard } from '../hooks/use-removal-guard';
 import { useSheetMotion } from '../hooks/use-sheet-motion';
 import { useToast } from '../hooks/use-toast';
 import { SCREEN_PADDING } from '../theme/metrics';
@@ -117,9 +117,9 @@ function SheetModal(props: SheetContentProps): ReactNode {
   );
 }
 
-/** On iOS, a swipe leaves the screen while its sheet is open. */
+/** A link, or a swipe on iOS, can close the screen while its sheet is open. */
 function NavigationBlocker({ onBlocked }: { onBlocked: () => void }): ReactNode {
-  usePreventRemove(true, onBlocked);
+  useRemovalGuard(true, onBlocked);
   return null;
 }
 

@@ -7,8 +7,8 @@ export interface StackRoute {
 
 export type LinkNavigation =
   | { type: 'showTab' | 'push' | 'replace' }
-  /** `count` is 0 when the screen is already on top. */
-  | { type: 'pop'; count: number };
+  /** `index` is that of the open screen, which may be on top already. */
+  | { type: 'return'; index: number };
 
 const TAB_PATHS = ['/', '/incidents', '/servers', '/automation', '/settings'];
 const TAG_ROUTE_NAME = 'tag/[id]';
@@ -22,7 +22,7 @@ function getRoutePath({ name, params }: StackRoute): string {
   return buildPath(name, encodeURIComponent(params?.id ?? ''));
 }
 
-/** Closing it would end an SSH session or discard a draft. */
+/** Closing it can end an SSH session or discard a draft, so its `RemovalGuard` would interrupt with a question. */
 function hasWorkInProgress({ name }: StackRoute): boolean {
   return name === TERMINAL_ROUTE_NAME || name.startsWith('(modals)/');
 }
@@ -35,7 +35,7 @@ export function planLinkNavigation(routes: readonly StackRoute[], path: string):
   // A second terminal would open a second session to the same server.
   const isTerminal = routes[index]?.name === TERMINAL_ROUTE_NAME;
   if (index >= 0 && (isTerminal || !routesAbove.some(hasWorkInProgress))) {
-    return { type: 'pop', count: routesAbove.length };
+    return { type: 'return', index };
   }
   const topRoute = routes.at(-1);
   if (topRoute === undefined || hasWorkInProgress(topRoute)) return { type: 'push' };

@@ -1,8 +1,8 @@
 import { router, useNavigationContainerRef } from 'expo-router';
-import { StackActions } from 'expo-router/react-navigation';
 import { useCallback } from 'react';
 
 import { planLinkNavigation } from './link-navigation';
+import { buildReturnAction } from './use-removal-guard';
 
 /** Returns a function that opens a path which came from outside the app's screens. */
 export function useOpenLink(): (path: string) => void {
@@ -20,10 +20,9 @@ export function useOpenLink(): (path: string) => void {
           return router.navigate(path);
         case 'replace':
           return router.replace(path);
-        case 'pop':
+        case 'return':
           // `dismissTo` finds a screen by its name alone, so it could pick another server's.
-          if (navigation.count > 0)
-            navigationRef.dispatch({ ...StackActions.pop(navigation.count), target: stack?.key });
+          if (stack?.stale === false) navigationRef.dispatch(buildReturnAction(stack, navigation.index));
       }
     },
     [navigationRef],

@@ -1,5 +1,5 @@
 import { useNavigation } from 'expo-router';
-import { CommonActions, usePreventRemove } from 'expo-router/react-navigation';
+import { CommonActions } from 'expo-router/react-navigation';
 import { type ReactNode, useRef, useState } from 'react';
 
 import { Button } from '../../components/button';
@@ -9,6 +9,7 @@ import { fetchConfiguration } from '../../database/queries/export-rows';
 import type { TransferOutcome } from '../../engine/relay/device-transfer';
 import { useAction } from '../../hooks/use-action';
 import { useProgressAction } from '../../hooks/use-progress-action';
+import { useRemovalGuard } from '../../hooks/use-removal-guard';
 import { useToast } from '../../hooks/use-toast';
 import { useServices } from '../../services/services-context';
 import type { RestoreSource } from './actions/read-restore-file';
@@ -54,8 +55,8 @@ export function RestoreButton({ source, isDisabled, onRunningChange }: RestoreBu
     // Restored history notifies no live query, so the tabs have to mount again.
     navigation.dispatch((state) => CommonActions.reset({ ...state, index: 0, routes: [{ name: '(tabs)' }] }));
   });
-  usePreventRemove(restoreAction.isRunning, ({ data }) => {
-    if (isRestoredRef.current) navigation.dispatch(data.action);
+  useRemovalGuard(restoreAction.isRunning, (action) => {
+    if (isRestoredRef.current) navigation.dispatch(action);
     else if (restoreAction.isCancellable) setIsStopping(true);
     else showToast('The restore can no longer be stopped. Wait until it has finished.');
   });

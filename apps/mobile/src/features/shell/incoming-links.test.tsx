@@ -1,4 +1,4 @@
-import { act, screen, waitFor } from '@testing-library/react-native';
+import { act, fireEventAsync, screen, waitFor } from '@testing-library/react-native';
 import { buildMonitor } from '@uptime/dev/builders';
 import { buildNfcTag, buildTaggedServer, SAMPLE_TAG_ID } from '@uptime/dev/scenarios/sample-automation';
 import { pressButton } from '@uptime/test/support/press-button';
@@ -15,6 +15,7 @@ import { redirectSystemPath } from './incoming-links';
 
 const TAG_URL = `https://relay.invalid/uptime/tag/${SAMPLE_TAG_ID}`;
 const UNKNOWN_TAG_URL = 'uptimeconsole://tag/AAAAAAAAAAAAAAAAAAAAAA';
+const INCLUDE_HIDDEN = { includeHiddenElements: true };
 
 let services: TestServices;
 
@@ -39,7 +40,7 @@ async function openUrls(...urls: string[]): Promise<void> {
 /** Every screen above the tabs has one Back button. */
 function expectStackDepth(expectedCount: number): Promise<void> {
   return waitFor(() =>
-    expect(screen.queryAllByLabelText('Back', { includeHiddenElements: true })).toHaveLength(expectedCount),
+    expect(screen.queryAllByLabelText('Back', INCLUDE_HIDDEN)).toHaveLength(expectedCount),
   );
 }
 
@@ -65,7 +66,7 @@ describe('in the running app', () => {
     await openUrls(TAG_URL, 'uptimeconsole://');
 
     await screen.findByRole('heading', { name: 'Dashboard' });
-    expect(screen.getAllByText('Automation', { includeHiddenElements: true })).toHaveLength(1);
+    expect(screen.getAllByText('Automation', INCLUDE_HIDDEN)).toHaveLength(1);
   });
 
   it('a notification returns to its open screen', async () => {
@@ -85,6 +86,39 @@ describe('in the running app', () => {
     await pressButton('Assign to server');
 
     await expectStackDepth(1);
+  });
+
+  describe('a link to a tab, while a notification’s screen covers two edited forms,', () => {
+    beforeEach(async () => {
+      await act(async () => router.navigate('/maintenance-form'));
+      await fireEventAsync.changeText(await screen.findByPlaceholderText(/Maintenance$/), 'Upgrade');
+      await act(async () => router.navigate('/profile-form'));
+      await fireEventAsync.changeText(await screen.findByPlaceholderText(/Away/), 'Office');
+      await act(async () => services.notifications.tapAlert({ monitorId: 'nas' }));
+      await openUrls('uptimeconsole://incidents');
+    });
+
+    it('returns to the upper form when its changes are kept', async () => {
+      await pressButton('Keep editing');
+
+      expect(await screen.findByDisplayValue('Office')).toBeVisible();
+    });
+
+    it('returns to the lower form when only its changes are kept', async () => {
+      await pressButton('Discard');
+      await waitFor(() => expect(screen.queryByDisplayValue('Office', INCLUDE_HIDDEN)).toBeNull());
+      await pressButton('Keep editing');
+
+      expect(await screen.findByDisplayValue('Upgrade')).toBeVisible();
+    });
+
+    it('shows the tab once both are discarded', async () => {
+      await pressButton('Discard');
+      await waitFor(() => expect(screen.queryByDisplayValue('Office', INCLUDE_HIDDEN)).toBeNull());
+      await pressButton('Discard');
+
+      expect(await screen.findByRole('heading', { name: 'Incidents' })).toBeVisible();
+    });
   });
 
   it('leaves a link of another scheme to the router', () => {

@@ -1,17 +1,15 @@
 import type { Server } from '@uptime/core/servers/server';
 import type { DOMProps } from 'expo/dom';
-import { useIsFocused } from 'expo-router';
 import Unplug from 'lucide-react-native/icons/unplug';
-import { type ReactNode, useRef, useState } from 'react';
+import { type ReactNode, useRef } from 'react';
 import { AccessibilityInfo, Keyboard, ScrollView, StyleSheet, type TextInput } from 'react-native';
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
 
 import { AppText } from '../../../components/app-text';
 import { Banner } from '../../../components/banner';
-import { ConfirmSheet } from '../../../components/confirm-sheet';
+import { RemovalGuard } from '../../../components/removal-guard';
 import { useNavigateBack } from '../../../hooks/navigation';
 import { useAction } from '../../../hooks/use-action';
-import { useBackButton } from '../../../hooks/use-back-button';
 import { useSystemValue } from '../../../hooks/use-system-value';
 import { useToast } from '../../../hooks/use-toast';
 import { useServices } from '../../../services/services-context';
@@ -35,6 +33,12 @@ const WEB_VIEW_PROPS: DOMProps = {
   contentInsetAdjustmentBehavior: 'never',
   automaticallyAdjustContentInsets: false,
   style: { backgroundColor: darkColors.background },
+};
+
+const CLOSE_QUESTION = {
+  title: 'Close the terminal?',
+  message: 'Whatever is running in it stops.',
+  confirmLabel: 'Close terminal',
 };
 
 function readIsScreenReaderEnabled(): Promise<boolean> {
@@ -71,9 +75,6 @@ export function TerminalSession({ server }: { server: Server }): ReactNode {
   const hasEnded = connection.failure !== null || state.status === 'closed';
 
   const navigateBack = useNavigateBack();
-  const [isConfirmingClose, setIsConfirmingClose] = useState(false);
-  // Android's back button also hides the keyboard, so one press too many would end a running command.
-  useBackButton(useIsFocused() && isOpen, () => setIsConfirmingClose(true));
 
   function sendCommand(command: TerminalCommand): void {
     // On a phone, the handle has no methods until the web view has loaded.
@@ -92,7 +93,7 @@ export function TerminalSession({ server }: { server: Server }): ReactNode {
     <TerminalFrame
       title={server.name}
       subtitle={<SessionStatus isOpen={isOpen} hasEnded={hasEnded} />}
-      onClose={isOpen ? () => setIsConfirmingClose(true) : navigateBack}
+      onClose={navigateBack}
       menu={<TerminalMenu {...controlProps} serverId={server.id} onClose={() => inputRef.current?.focus()} />}
     >
       <KeyboardAvoidingView behavior="padding" style={styles.content}>
@@ -128,15 +129,7 @@ export function TerminalSession({ server }: { server: Server }): ReactNode {
         )}
       </KeyboardAvoidingView>
       <SignInSheet prompt={connection.prompt} />
-      <ConfirmSheet
-        title="Close the terminal?"
-        message="Whatever is running in it stops."
-        confirmLabel="Close terminal"
-        isDestructive
-        isVisible={isConfirmingClose}
-        onClose={() => setIsConfirmingClose(false)}
-        onConfirm={navigateBack}
-      />
+      <RemovalGuard isEnabled={isOpen} question={CLOSE_QUESTION} />
     </TerminalFrame>
   );
 }
