@@ -37,14 +37,18 @@ beforeEach(() => {
   render(buildPicker());
 });
 
-it('opens a 24-hour dialog once, however often it renders', async () => {
+it('opens the dialog once, however often it renders', async () => {
   await pressButton('OPEN');
 
   screen.rerender(buildPicker());
 
-  expect(nativePicker.open.mock.calls).toMatchObject([
-    [{ value: START_AT, is24Hour: true, timeZoneName: 'UTC' }],
-  ]);
+  expect(nativePicker.open.mock.calls).toMatchObject([[{ value: START_AT, timeZoneName: 'UTC' }]]);
+});
+
+it('leaves the 12- or 24-hour format to the phone’s setting', async () => {
+  await pressButton('OPEN');
+
+  expect(nativePicker.open.mock.calls[0][0].is24Hour).toBeUndefined();
 });
 
 it.each([

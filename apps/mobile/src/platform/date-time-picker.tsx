@@ -40,8 +40,6 @@ function AndroidPicker({ mode, value, isUtc, renderButton, onChange }: DateTimeP
       mode,
       value: new Date(value),
       timeZoneName: isUtc ? 'UTC' : undefined,
-      // The button that opens the dialog shows 24-hour time, as the rest of the app does.
-      is24Hour: true,
       onValueChange(_event, date) {
         isOpenRef.current = false;
         onChange(date.getTime());
