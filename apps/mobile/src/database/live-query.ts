@@ -13,7 +13,7 @@ const pendingBatches = new WeakMap<Database, Promise<unknown>>();
 
 /**
  * Call it inside `database.write`. The adapter regards a created record as cached before WatermelonDB has cached
- * it, and a query that matches it in between throws. `fetch` therefore waits for the batch.
+ * it, and a query that matches it in between throws. `fetch` and `subscribe` therefore wait for the batch.
  */
 export function writeBatch(database: Database, records: Model[]): Promise<void> {
   const batch = database.batch(records).finally(() => pendingBatches.delete(database));
@@ -34,10 +34,20 @@ export function queryRows<T extends Row>(
       return decodeRecords(await query.fetch());
     },
     subscribe(listener) {
-      const subscription = query
-        .observeWithColumns(Object.keys(table.columns))
-        .subscribe((records) => listener(decodeRecords(records)));
-      return () => subscription.unsubscribe();
+      let subscription: { unsubscribe(): void } | undefined;
+      let isUnsubscribed = false;
+      async function startSubscription(): Promise<void> {
+        while (pendingBatches.has(database)) await pendingBatches.get(database);
+        if (isUnsubscribed) return;
+        subscription = query
+          .observeWithColumns(Object.keys(table.columns))
+          .subscribe((records) => listener(decodeRecords(records)));
+      }
+      void startSubscription();
+      return () => {
+        isUnsubscribed = true;
+        subscription?.unsubscribe();
+      };
     },
   };
 }
@@ -118,6 +128,7 @@ export function queryRowsById<T extends Row>(
   return {
     async fetch() {
       const sortedIds = [...new Set(ids)].sort();
+      while (pendingBatches.has(database)) await pendingBatches.get(database);
       const records = await Promise.all(sortedIds.map((id) => findRecord(database, table.name, id)));
       return records.filter((record) => record !== undefined).map((record) => decodeRecord(table, record));
     },

@@ -1,7 +1,7 @@
 import { buildGroup, buildMonitor } from '@uptime/dev/builders';
 import { addCleanup } from '@uptime/test/support/cleanup';
 
-import { fetchUncachedRows } from './live-query';
+import { fetchUncachedRows, queryRowsById } from './live-query';
 import { openSqliteDatabase } from './setup/open-sqlite-database';
 import type { AppDatabase } from './table';
 import { groupsTable, queryGroups } from './tables/groups';
@@ -66,18 +66,38 @@ it('returns the same object for a row that has not changed', async () => {
   expect((await queryGroups(database).fetch())[0]).toBe(groupBefore);
 });
 
-it('fetches a row that the adapter has written before its batch has resolved', async () => {
-  const { adapter } = database;
-  const writeOperations = adapter.batch.bind(adapter);
-  let concurrentFetch: Promise<unknown> | undefined;
-  jest.spyOn(adapter, 'batch').mockImplementationOnce(async (operations) => {
-    await writeOperations(operations);
-    concurrentFetch = queryGroups(database).fetch();
+describe('after the adapter has written a row and before its batch has resolved', () => {
+  async function readDuringBatch(readGroups: () => Promise<unknown>): Promise<unknown> {
+    const { adapter } = database;
+    const writeOperations = adapter.batch.bind(adapter);
+    let concurrentRead: Promise<unknown> | undefined;
+    jest.spyOn(adapter, 'batch').mockImplementationOnce(async (operations) => {
+      await writeOperations(operations);
+      concurrentRead = readGroups();
+    });
+    await applyChanges(database, [putRow(groupsTable, buildGroup({ id: 'staging', sortOrder: 1 }))]);
+    return concurrentRead;
+  }
+
+  it('a fetch returns the row', async () => {
+    const groups = await readDuringBatch(() => queryGroups(database).fetch());
+
+    expect(groups).toMatchObject([{ id: 'production' }, { id: 'staging' }]);
   });
 
-  await applyChanges(database, [putRow(groupsTable, buildGroup({ id: 'staging', sortOrder: 1 }))]);
+  it('a fetch by id returns the row', async () => {
+    const groups = await readDuringBatch(() => queryRowsById(database, groupsTable, ['staging']).fetch());
 
-  expect(await concurrentFetch).toMatchObject([{ id: 'production' }, { id: 'staging' }]);
+    expect(groups).toMatchObject([{ id: 'staging' }]);
+  });
+
+  it('a new subscription receives the row', async () => {
+    const groups = await readDuringBatch(
+      () => new Promise((resolve) => addCleanup(queryGroups(database).subscribe(resolve))),
+    );
+
+    expect(groups).toMatchObject([{ id: 'production' }, { id: 'staging' }]);
+  });
 });
 
 it('commits queued transactions while timers are paused', async () => {
