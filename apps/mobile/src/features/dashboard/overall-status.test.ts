@@ -1,7 +1,7 @@
 import type { DisplayStatus } from '@uptime/core/monitors/display-status';
 import { countStatuses } from '@uptime/core/monitors/monitor-summary';
 
-import { getOverallStatus } from './overall-status';
+import { describeUpCount, getOverallStatus } from './overall-status';
 
 it.each<[DisplayStatus[], string]>([
   [['up', 'up'], 'All 2 monitors are up'],
@@ -19,4 +19,13 @@ it.each(['unknown', 'stale', 'pending', 'locked'] as const)('is not up while one
 
 it('is unknown while the phone is offline', () => {
   expect(getOverallStatus(countStatuses(['up']), true).status).toBe('unknown');
+});
+
+it.each<[DisplayStatus[], string]>([
+  [['up', 'degraded'], '1 of 2 up when last checked'],
+  [['unknown', 'unknown'], '2 unknown'],
+  [['up', 'unknown'], '1 unknown · 1 up'],
+  [['paused', 'paused'], '2 paused'],
+])('counts %j as "%s" while the phone is offline', (statuses, expectedText) => {
+  expect(describeUpCount(countStatuses(statuses), statuses.length, true)).toBe(expectedText);
 });

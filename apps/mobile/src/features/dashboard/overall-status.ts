@@ -1,5 +1,5 @@
 import type { DisplayStatus } from '@uptime/core/monitors/display-status';
-import type { StatusCounts } from '@uptime/core/monitors/monitor-summary';
+import { formatStatusCounts, type StatusCounts } from '@uptime/core/monitors/monitor-summary';
 import { formatCount } from '@uptime/core/text';
 
 export interface OverallStatus {
@@ -28,4 +28,10 @@ export function getOverallStatus(counts: StatusCounts, isOffline: boolean): Over
     return { status: maintenance > 0 ? 'maintenance' : 'paused', sentence: 'Nothing is being checked' };
   const isEveryMonitorUp = up > 1 && maintenance + paused + unlisted === 0;
   return { status: 'up', sentence: `${isEveryMonitorUp ? 'All ' : ''}${formatSubject(up)} up` };
+}
+
+/** The line below the sentence. A result that is `unknown` because the phone is offline hides the one before it. */
+export function describeUpCount(counts: StatusCounts, listedCount: number, isOffline: boolean): string {
+  if (counts.up === 0 || (isOffline && counts.unknown > 0)) return formatStatusCounts(counts);
+  return `${counts.up} of ${listedCount} ${isOffline ? 'up when last checked' : 'up'}`;
 }

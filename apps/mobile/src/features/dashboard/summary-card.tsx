@@ -2,7 +2,7 @@ import { getUnaggregatedPeriods } from '@uptime/core/history/monitor-periods';
 import { type RecentUptime, summarizeRecentDays } from '@uptime/core/history/recent-uptime';
 import { isObservedPeriod } from '@uptime/core/monitors/status-period';
 import { describeMeanObservedTime, formatUptime, getUptimeRatio } from '@uptime/core/history/uptime';
-import { formatStatusCounts, type StatusCounts } from '@uptime/core/monitors/monitor-summary';
+import type { StatusCounts } from '@uptime/core/monitors/monitor-summary';
 import { getBucketStart, MINUTE_MS } from '@uptime/core/time';
 import Check from 'lucide-react-native/icons/check';
 import { type ReactNode, useMemo } from 'react';
@@ -20,7 +20,7 @@ import { queryDailyTotals } from '../../database/tables/daily-totals';
 import { useCalendar } from '../../hooks/use-calendar';
 import { useLiveQuery } from '../../hooks/use-live-query';
 import { MAX_CHIP_FONT_SCALE } from '../../theme/typography';
-import { getOverallStatus } from './overall-status';
+import { describeUpCount, getOverallStatus } from './overall-status';
 import type { DashboardData } from './use-dashboard-data';
 import { useIsNarrow } from './use-is-narrow';
 
@@ -51,9 +51,8 @@ export function SummaryCard({ data, counts }: { data: DashboardData; counts: Sta
   const observedText = describeMeanObservedTime(durations, entries.length, rangeMs);
 
   function getSubtitle(currentTime: number): string {
-    if (status === 'unlisted') return formatStatusCounts(counts);
     if (status !== 'up' || lastIncidents === undefined)
-      return `${counts.up} of ${entries.length - counts.unlisted} ${network.isConnected ? 'up' : 'up when last checked'}`;
+      return describeUpCount(counts, entries.length - counts.unlisted, !network.isConnected);
     const resolvedAt = lastIncidents[0]?.resolvedAt ?? null;
     return resolvedAt === null
       ? 'No recent incidents'

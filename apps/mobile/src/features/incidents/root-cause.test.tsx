@@ -1,13 +1,14 @@
 import { screen, waitFor } from '@testing-library/react-native';
 import type { PhoneIncident } from '@uptime/core/alerting/incident';
 import { HOUR_MS, MINUTE_MS } from '@uptime/core/time';
-import { buildIncident, buildMonitor, START_AT } from '@uptime/dev/builders';
+import { buildGroup, buildIncident, buildMonitor, START_AT } from '@uptime/dev/builders';
 import { buildUpState } from '@uptime/dev/scenarios/sample-monitors';
 import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
 import { fetchMonitor, insertRows } from '@uptime/test/support/seed';
 import type { TestServices } from '@uptime/test/support/test-services';
 
+import { groupsTable } from '../../database/tables/groups';
 import { incidentsTable } from '../../database/tables/incidents';
 import { monitorsTable } from '../../database/tables/monitors';
 import { muteMonitors } from '../../engine/edits/silence-alerts';
@@ -123,4 +124,40 @@ it('lists resolved dependents whose root cause was deleted', async () => {
   await renderApp(services, '/incidents');
 
   expect(await screen.findByText('Gitea')).toBeVisible();
+});
+
+describe('in the incident of a group', () => {
+  const OTHER_MEMBERS = ['Wiki', 'Xen', 'Zulip'].map((name) =>
+    buildIncident({ id: `${name}-incident`, monitorId: name, name }),
+  );
+
+  async function insertGroupIncident(members: readonly PhoneIncident[]): Promise<void> {
+    await insertRows(services, groupsTable, [buildGroup()]);
+    await insertRows(
+      services,
+      monitorsTable,
+      OTHER_MEMBERS.map(({ name }) => buildMonitor({ id: name, name, state: DOWN_STATE })),
+    );
+    await insertRows(services, incidentsTable, [
+      buildIncident({ id: 'group', monitorId: null, groupId: 'production' }),
+      ...members.map((member) => ({ ...member, groupId: 'production', parentIncidentId: 'group' })),
+      ...DEPENDENTS,
+    ]);
+  }
+
+  it('the dependents are counted after the members', async () => {
+    await insertGroupIncident([CAUSE, ...OTHER_MEMBERS]);
+
+    await renderApp(services, '/incidents');
+
+    expect(await screen.findByText('4 monitors down since 09:41 2 more that depend on them')).toBeVisible();
+  });
+
+  it('the card names a failing member before those that have recovered', async () => {
+    await insertGroupIncident([...OTHER_MEMBERS.map(resolveIncident), { ...CAUSE, startedAt: START_AT + 1 }]);
+
+    await renderApp(services, '/incidents');
+
+    expect(await screen.findByText('Traefik:')).toBeVisible();
+  });
 });

@@ -9,7 +9,7 @@ import { openIncidentScreen } from '../../../hooks/navigation';
 import { useClockValue } from '../../../hooks/use-clock-value';
 import { useColors } from '../../../theme/use-colors';
 import { AcknowledgeButton } from './acknowledge-button';
-import type { DisplayedIncident } from './displayed-incident';
+import { type DisplayedIncident, listFailing } from './displayed-incident';
 import { EscalationText } from './escalation-progress';
 import { useLaterMemberIds } from './failure-order';
 import { IncidentButtons, useFixDestinations } from './incident-buttons';
@@ -23,13 +23,15 @@ import { useIncidentMonitors } from './use-incidents';
 
 const MAX_LINE_COUNT = 3;
 
-/** One line for each of the first members. A group's lines start with the monitor's name. */
+/** One line for each of the first members, failing ones first. A group's lines start with the monitor's name. */
 function CauseLines({ incident }: { incident: DisplayedIncident }): ReactNode {
   const { members, monitorId } = incident;
+  const endedMembers = members.filter(({ resolvedAt }) => resolvedAt !== null);
+  const shownMembers = [...listFailing(members), ...endedMembers].slice(0, MAX_LINE_COUNT);
   const laterIds = useLaterMemberIds(incident);
   return (
     <View style={styles.lines}>
-      {members.slice(0, MAX_LINE_COUNT).map((failure) => (
+      {shownMembers.map((failure) => (
         <AppText key={failure.id} variant="caption" numberOfLines={2}>
           {monitorId === null && <AppText variant="captionStrong">{`${failure.name}: `}</AppText>}
           {joinTextParts([summarizeDetail(failure.detail), describeFailureRole(incident, failure, laterIds)])}

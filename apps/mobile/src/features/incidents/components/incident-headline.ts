@@ -25,12 +25,20 @@ export function getHeadline(incident: DisplayedIncident, { kind }: IncidentStatu
   return `${text} ${isPlural ? 'are' : 'is'} down`;
 }
 
-/** Continues the headline: "4 monitors that depend on it too". Empty when no dependent fails. */
-export function describeDependents({ name, members, dependents }: DisplayedIncident): string {
+/**
+ * Continues a monitor's headline with "4 monitors that depend on it too", and a group's count of members with
+ * "4 more that depend on them". Empty when no dependent fails.
+ */
+export function describeDependents({ monitorId, name, members, dependents }: DisplayedIncident): string {
   const failingCount = listFailing(dependents).length;
   if (failingCount === 0) return '';
-  if (listFailing(members).length > 0)
-    return `${formatCount(failingCount, 'monitor')} that ${failingCount === 1 ? 'depends' : 'depend'} on it too`;
+  const causeCount = listFailing(members).length;
+  if (causeCount > 0) {
+    const clause = `that ${failingCount === 1 ? 'depends' : 'depend'} on ${causeCount === 1 ? 'it' : 'them'}`;
+    return monitorId === null
+      ? `${failingCount} more ${clause}`
+      : `${formatCount(failingCount, 'monitor')} ${clause} too`;
+  }
   const hasRecovered = members.every(({ closeReason }) => closeReason === null);
   return hasRecovered ? `${truncateText(name, MAX_NAME_LENGTH)} is back up` : '';
 }
@@ -48,9 +56,8 @@ export function describeIncident(incident: DisplayedIncident, policies: AlertPol
   const downCount = listAlertingFailures(incident).filter((failure) =>
     isConfirmedDown(failure, policies),
   ).length;
-  const subject = monitorId === null ? `${formatCount(downCount, 'monitor')} down` : 'Down';
-  return joinTextParts(
-    [describeDependents(incident), `${subject} since ${formatShortTime(failedAt, now)}`],
-    '\n',
-  );
+  const sinceText = `since ${formatShortTime(failedAt, now)}`;
+  const dependentsText = describeDependents(incident);
+  if (monitorId !== null) return joinTextParts([dependentsText, `Down ${sinceText}`], '\n');
+  return joinTextParts([`${formatCount(downCount, 'monitor')} down ${sinceText}`, dependentsText], '\n');
 }

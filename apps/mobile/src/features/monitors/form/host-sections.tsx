@@ -10,11 +10,26 @@ import { AddressField, LatencyThresholdField, SuggestedNameField } from './commo
 import type { FirstFieldProps, TypeSection } from './type-section';
 import { useField, useParsedTarget } from './use-monitor-form';
 
+/** An empty field saves the port that the host field includes, so the placeholder shows that one. */
+function PortField({ placeholder }: { placeholder: string }): ReactNode {
+  const config = useParsedTarget()?.config;
+  const port = config?.type === 'tcp' || config?.type === 'tls' ? config.port : null;
+  return (
+    <FormTextField
+      name="port"
+      kind="number"
+      label="Port"
+      placeholder={port === null ? placeholder : `Default: ${port}`}
+      hasNextField
+    />
+  );
+}
+
 function TcpRows({ autoFocus }: FirstFieldProps): ReactNode {
   return (
     <>
       <AddressField label="Host" placeholder="e.g. db.example.com" autoFocus={autoFocus} />
-      <FormTextField name="port" kind="number" label="Port" placeholder="e.g. 22 or 5432" hasNextField />
+      <PortField placeholder="e.g. 22 or 5432" />
       <SuggestedNameField />
     </>
   );
@@ -43,13 +58,7 @@ function TlsRows({ autoFocus }: FirstFieldProps): ReactNode {
   return (
     <>
       <AddressField label="Host" placeholder="e.g. example.com" autoFocus={autoFocus} />
-      <FormTextField
-        name="port"
-        kind="number"
-        label="Port"
-        placeholder={`Default: ${HTTPS_PORT}`}
-        hasNextField
-      />
+      <PortField placeholder={`Default: ${HTTPS_PORT}`} />
       <FormTextField
         name="certificateWarningDays"
         kind="number"

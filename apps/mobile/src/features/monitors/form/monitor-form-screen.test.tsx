@@ -81,3 +81,14 @@ it('stops requiring a missing sign-in after "Check without them"', async () => {
     ]),
   );
 });
+
+it.each(['tcp', 'tls'])(
+  'shows the port of a %s host as the default of the empty Port field',
+  async (type) => {
+    await renderApp(await createScreenServices(), `/monitor-form?type=${type}`);
+
+    await fireEventAsync.changeText(await screen.findByLabelText('Host'), 'localhost:8443');
+
+    expect(screen.getByLabelText('Port')).toHaveProp('placeholder', 'Default: 8443');
+  },
+);
