@@ -9,8 +9,10 @@ import type { CHash } from '@noble/hashes/utils.js';
 
 import { createBarrettField } from './barrett-field';
 
-// Disables the base point's table. Building it takes longer than the few multiplications of a connection.
-const WINDOW_SIZE = 1;
+// The first connection builds the base point's table. With a larger window, it takes over twice a later one's time.
+const ED25519_WINDOW_SIZE = 3;
+// Disables the table, which is larger for these curves.
+const ECDSA_WINDOW_SIZE = 1;
 
 /** RFC 8032 section 5.1.5, step 2. */
 function clampScalar(bytes: Uint8Array): Uint8Array<ArrayBuffer> {
@@ -23,14 +25,14 @@ function clampScalar(bytes: Uint8Array): Uint8Array<ArrayBuffer> {
 function createEd25519(): EdDSA {
   const parameters = nobleEd25519.Point.CURVE();
   const Point = edwards(parameters, { Fp: createBarrettField(parameters.p, { isLE: true }) });
-  Point.BASE.precompute(WINDOW_SIZE);
+  Point.BASE.precompute(ED25519_WINDOW_SIZE);
   return eddsa(Point, sha512, { adjustScalarBytes: clampScalar });
 }
 
 function createEcdsa(nobleCurve: ECDSA, hash: CHash): ECDSA {
   const parameters = nobleCurve.Point.CURVE();
   const Point = weierstrass(parameters, { Fp: createBarrettField(parameters.p) });
-  Point.BASE.precompute(WINDOW_SIZE);
+  Point.BASE.precompute(ECDSA_WINDOW_SIZE);
   return ecdsa(Point, hash);
 }
 
