@@ -85,3 +85,12 @@ export function getCommandRuns(services: Services, serverId: string): CommandRun
   runsByServerId.set(serverId, runs);
   return runs;
 }
+
+/** A deleted server has no page with Stop. Only the user decides to interrupt a command, which may be half done. */
+export function assertNoRunningCommand(services: Services, serverId: string): void {
+  const run = getCommandRuns(services, serverId)
+    .getRuns()
+    .find(({ status }) => status === 'running');
+  if (run !== undefined)
+    throw new UserFacingError(`${run.command.name} is still running. Wait for it, or stop it first.`);
+}

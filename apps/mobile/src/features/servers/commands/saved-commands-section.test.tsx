@@ -3,11 +3,14 @@ import type { SampleSshServer } from '@uptime/dev/servers/ssh/sample-ssh-server'
 import { fillField } from '@uptime/test/support/fill-field';
 import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
+import { insertRows } from '@uptime/test/support/seed';
 import { insertSshServer } from '@uptime/test/support/seed-servers';
 import type { TestServices } from '@uptime/test/support/test-services';
 import { router } from 'expo-router';
 
+import { serversTable } from '../../../database/tables/servers';
 import { deleteCommand, saveCommand } from '../actions/saved-commands';
+import { fetchServer } from '../actions/stored-server';
 
 const COMMAND = { id: 'check', name: 'Check', serverId: 'db-01', createdAt: 1 };
 
@@ -110,6 +113,23 @@ describe('a running command', () => {
     await act(() => deleteCommand(services, COMMAND.id));
 
     expect(await screen.findByRole('button', { name: 'Stop' })).toBeOnTheScreen();
+  });
+
+  it('keeps Stop when its server is locked', async () => {
+    const server = await fetchServer(services, 'db-01');
+
+    await act(() => insertRows(services, serversTable, [{ ...server, isLocked: true }]));
+    await screen.findByText('This server is locked');
+
+    expect(screen.getByRole('button', { name: 'Stop' })).toBeOnTheScreen();
+  });
+
+  it('prevents the deletion of its server', async () => {
+    await pressButton('Server options');
+
+    await pressButton('Delete server');
+
+    expect(await screen.findByText(/^Check is still running/)).toBeOnTheScreen();
   });
 });
 

@@ -15,6 +15,7 @@ import { Sheet } from '../../../components/sheet';
 import { useAction } from '../../../hooks/use-action';
 import { useServices } from '../../../services/services-context';
 import { deleteCommand, loadCommand, type LoadedCommand } from '../actions/saved-commands';
+import { RunningCommandBanners } from '../components/running-command-banners';
 import { CommandForm } from './command-form';
 import { CommandRunner } from './command-runner';
 import { useCommandRuns } from './use-command-runs';
@@ -46,19 +47,7 @@ export function SavedCommandsSection({ server, onFinished }: SavedCommandsSectio
 
   return (
     <Section title="Saved commands">
-      {runs.map(
-        (run) =>
-          run.status === 'running' && (
-            <Banner
-              key={run.command.id}
-              tone="accent"
-              icon={Play}
-              isLoading
-              title={`${run.command.name} is running`}
-              action={{ label: 'Stop', onPress: run.stopRun }}
-            />
-          ),
-      )}
+      <RunningCommandBanners serverId={server.id} />
       <View style={styles.chips}>
         {commands.map((row) => (
           <Chip key={row.id} label={row.name} icon={Play} onPress={() => openAction.run(row)} />

@@ -11,12 +11,14 @@ import { StackScreen } from '../../../components/stack-screen';
 import { queryServer } from '../../../database/tables/servers';
 import { openPaywall } from '../../../hooks/navigation';
 import { useLiveQuery } from '../../../hooks/use-live-query';
+import { RunningCommandBanners } from './running-command-banners';
 import { ServerMenu } from './server-menu';
 
 function LockedServerScreen({ server }: { server: Server }): ReactNode {
   return (
     <StackScreen title={server.name} action={<ServerMenu server={server} />}>
       <ScreenScroll>
+        <RunningCommandBanners serverId={server.id} />
         <EmptyState
           icon={Lock}
           tone="neutral"

@@ -9,6 +9,7 @@ import { IconButton } from '../../../components/icon-button';
 import { MenuSheet } from '../../../components/menu-sheet';
 import { openServerForm, useNavigateBack } from '../../../hooks/navigation';
 import { useServices } from '../../../services/services-context';
+import { assertNoRunningCommand } from '../actions/command-runs';
 import { assertServerDeletable, deleteServer } from '../actions/stored-server';
 import { findReportMonitor } from '@uptime/core/monitors/server-monitors';
 import { describeUnwatchEffects } from '../../../components/monitors/unwatch-text';
@@ -23,6 +24,7 @@ export function ServerMenu({ server }: { server: Server }): ReactNode {
   const [openSheet, setOpenSheet] = useState<'menu' | 'delete' | null>(null);
   const confirmAction = useAction(async () => {
     await assertServerDeletable(services, server.id);
+    assertNoRunningCommand(services, server.id);
     setOpenSheet('delete');
   });
   const serverMonitors = useLiveQuery(queryServerLocatedMonitors) ?? [];
