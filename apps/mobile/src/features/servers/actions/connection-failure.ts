@@ -98,15 +98,10 @@ const CAUSES_BY_SSH_CODE: Partial<Record<SshErrorCode, FailureCause>> = {
   password_expired: 'authentication_failed',
 };
 
-async function classifyNetworkError(
-  { networkInfo }: Services,
-  { code }: NetworkError,
-): Promise<ConnectionFailure> {
+function classifyNetworkError({ code }: NetworkError): ConnectionFailure {
   if (code === 'local_network_denied') {
     return { cause: code, message: 'Local network access is turned off for this app.' };
   }
-  const { isConnected } = await networkInfo.getNetworkState();
-  if (!isConnected) return { cause: 'offline', message: 'Connect this phone to a network, then try again.' };
   return {
     cause: 'unreachable',
     message: NETWORK_MESSAGES[code] ?? 'It may be off, asleep or on another network.',
@@ -120,6 +115,18 @@ function classifySshError(error: SshError): ConnectionFailure {
     message: formatSshError(error),
     banner: error.banner,
   };
+}
+
+/** A server that an offline phone cannot reach or has lost is not known to have failed. */
+async function attributeToOfflinePhone(
+  { networkInfo }: Services,
+  failure: ConnectionFailure,
+): Promise<ConnectionFailure> {
+  if (failure.cause !== 'unreachable' && failure.cause !== 'disconnected') return failure;
+  const { isConnected } = await networkInfo.getNetworkState();
+  return isConnected
+    ? failure
+    : { cause: 'offline', message: 'Connect this phone to a network, then try again.' };
 }
 
 async function classifyJumpServerError(
@@ -145,8 +152,8 @@ export async function classifyConnectionError(
   services: Services,
   error: unknown,
 ): Promise<ConnectionFailure> {
-  if (error instanceof NetworkError) return classifyNetworkError(services, error);
-  if (error instanceof SshError) return classifySshError(error);
+  if (error instanceof NetworkError) return attributeToOfflinePhone(services, classifyNetworkError(error));
+  if (error instanceof SshError) return attributeToOfflinePhone(services, classifySshError(error));
   if (error instanceof JumpServerError) return classifyJumpServerError(services, error);
   if (error instanceof ForwardingError) return classifyForwardingError(error);
   if (error instanceof ServerLockedError) {

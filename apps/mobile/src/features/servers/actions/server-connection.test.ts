@@ -94,6 +94,17 @@ describe('network failures', () => {
     expect((await observer.waitForFailure()).cause).toBe('offline');
   });
 
+  it('reports an offline phone, not a lost connection', async () => {
+    const sshServer = await insertSshServer(services);
+    observer.addSubscriber();
+    await observer.waitForClient();
+    services.networkInfo.setNetworkState(NO_NETWORK);
+
+    await sshServer.restart();
+
+    expect((await observer.waitForFailure()).cause).toBe('offline');
+  });
+
   it('connects again when an offline phone gets a network', async () => {
     await (await insertSshServer(services)).stop();
     services.networkInfo.setNetworkState(NO_NETWORK);
