@@ -97,3 +97,15 @@ for (const [name, subcommand, buttonName] of [
     expectedText: 'Error response from daemon',
   });
 }
+
+captureScreenState('operations-restart-interrupted', {
+  scenario: 'servers',
+  path: UNIT_PATH,
+  async prepare(app) {
+    await app.getByText('Last 5 lines').waitFor();
+    getSshServer().holdCommands();
+    await pressButtons(app, ['Restart']);
+    await getSshServer().stop();
+  },
+  expectedText: 'Tried to restart',
+});

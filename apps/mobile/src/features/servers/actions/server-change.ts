@@ -6,6 +6,9 @@ import type { SshClient } from '@uptime/ssh/shared/types';
 import type { Services } from '../../../services/services';
 import { runWithoutPrompt } from './run-without-prompt';
 
+/** The wait for a command ended without its result. */
+export class UnknownResultError extends UserFacingError {}
+
 /** Runs a command that changes the server. The connection stays open until it ends, also after its screen has closed. */
 export function runServerChange<T>(
   services: Services,
@@ -16,7 +19,7 @@ export function runServerChange<T>(
     task(client).catch((error: unknown) => {
       if (!(error instanceof SshError) || error.code === 'channel_refused') throw error;
       const cause = error.code === 'cancelled' ? 'The connection was closed.' : formatSshError(error);
-      throw new UserFacingError(`${cause} The command may still complete on the server.`);
+      throw new UnknownResultError(`${cause} The command may still complete on the server.`);
     }),
   );
 }

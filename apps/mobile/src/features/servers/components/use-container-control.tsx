@@ -39,7 +39,7 @@ export function useContainerControl({
       await controlContainer(services, serverId, container, action);
     } catch (error) {
       void onChanged();
-      return showFailure(`Couldn’t ${action} ${container.name}`, error);
+      return showFailure(`${action} ${container.name}`, error);
     }
     await onChanged();
     services.haptics.playFeedback('success');

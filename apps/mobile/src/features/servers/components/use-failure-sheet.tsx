@@ -5,10 +5,14 @@ import { type ReactNode, useEffect, useRef, useState } from 'react';
 import { RowCard } from '../../../components/card';
 import { CopyableText } from '../../../components/copyable-text';
 import { Sheet } from '../../../components/sheet';
+import { UnknownResultError } from '../actions/server-change';
 
 interface FailureSheet {
-  /** Throws an error that it cannot show, because it is unexpected or the screen has closed, for `useAction`. */
-  showFailure: (title: string, error: unknown) => void;
+  /**
+   * `actionText` completes "Couldn’t". Throws an error that it cannot show, because it is unexpected or the screen
+   * has closed, for `useAction`.
+   */
+  showFailure: (actionText: string, error: unknown) => void;
   /** The caller renders it. */
   failureSheet: ReactNode;
 }
@@ -23,8 +27,9 @@ export function useFailureSheet(): FailureSheet {
     return () => void (isMountedRef.current = false);
   }, []);
 
-  function showFailure(title: string, error: unknown): void {
+  function showFailure(actionText: string, error: unknown): void {
     if (!(error instanceof UserFacingError)) throw error;
+    const title = `${error instanceof UnknownResultError ? 'Tried to' : 'Couldn’t'} ${actionText}`;
     if (!isMountedRef.current || !navigation.isFocused())
       throw new UserFacingError(`${title}. ${error.message}`);
     setFailure({ title, message: error.message, isVisible: true });

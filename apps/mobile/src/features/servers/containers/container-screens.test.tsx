@@ -46,6 +46,16 @@ describe.each(['logs', 'ps'])('after a failed "docker %s"', (subcommand) => {
   });
 });
 
+it('does not claim that a restart has failed when its connection is lost', async () => {
+  await openLogs('postgres');
+  sshServer.holdCommands();
+  await pressButton('Restart');
+
+  await act(() => sshServer.restart());
+
+  expect(await screen.findByLabelText('Tried to restart postgres')).toHaveTextContent(/may still complete/);
+});
+
 it('shows the end of a failed restart’s cause in a sheet', async () => {
   sshServer.fakeDocker.setFailure(
     'restart',

@@ -63,7 +63,7 @@ export function JournalSection({
       setSudoJournal({ lines: result.lines, readAt: services.clock.now() });
     } catch (error) {
       if (error instanceof PrivilegeError) throw error;
-      showFailure('Couldn’t read the journal', error);
+      showFailure('read the journal', error);
     }
   }
 

@@ -43,7 +43,7 @@ export function useUnitControl(server: Server, unit: Unit, onChanged: () => void
       showToast(`${unit.name} was ${ACTION_TEXTS[action].result}.`, 'success');
     } catch (error) {
       if (error instanceof PrivilegeError) throw error;
-      showFailure(`Couldn’t ${action} ${unit.name}`, error);
+      showFailure(`${action} ${unit.name}`, error);
     }
     onChanged();
   }
