@@ -61,7 +61,7 @@ export function AboutSection(): ReactNode {
   );
 }
 
-/** A locked item uses no slot. */
+/** Counts only the active items. */
 function describeUsage({ monitors, servers }: LimitedRows): string {
   const formatUsage = (items: readonly { isLocked: boolean }[], limit: number, noun: string): string =>
     `${items.filter(({ isLocked }) => !isLocked).length}\u00A0of\u00A0${formatCount(limit, noun)}`;

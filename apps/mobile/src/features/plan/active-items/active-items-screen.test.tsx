@@ -25,6 +25,19 @@ it('does not lock a monitor that was added while the screen was open', async () 
   expect((await fetchMonitor(services)).isLocked).toBe(false);
 });
 
+it('offers the one active server as a single choice', async () => {
+  const services = await createScreenServices();
+  await insertRows(services, serversTable, [
+    buildServer(),
+    buildServer({ id: 'nas', name: 'NAS', isLocked: true }),
+  ]);
+  await renderApp(services, '/active-items');
+
+  await fireEventAsync.press(await screen.findByText('NAS'));
+
+  expect(screen.getByRole('radio', { checked: true })).toHaveTextContent('NAS');
+});
+
 it('hides the Dashboard’s banner once the user has chosen', async () => {
   const services = await createScreenServices();
   await insertRows(services, monitorsTable, [buildMonitor({ id: 'api' })]);

@@ -12,7 +12,7 @@ import { DiscardGuard } from '../../../components/discard-guard';
 import { EmptyState, LoadingState } from '../../../components/empty-state';
 import { HeaderButton } from '../../../components/header-button';
 import { Icon } from '../../../components/icon';
-import { CheckboxRow } from '../../../components/option-row';
+import { CheckboxRow, RadioRow } from '../../../components/option-row';
 import { ScreenScroll } from '../../../components/screen-scroll';
 import { SectionHeader } from '../../../components/section';
 import { StackScreen } from '../../../components/stack-screen';
@@ -28,9 +28,10 @@ import { type LimitedRows, useLimitedItems } from './lapse-banner';
 import { buildListEntries, type ItemEntry } from './list-entries';
 
 function ItemRow({ entry, onPress }: { entry: ItemEntry; onPress: () => void }): ReactNode {
+  const OptionRow = FREE_LIMITS[entry.resource] === 1 ? RadioRow : CheckboxRow;
   return (
     <CardSegment isFirst={entry.isFirst} isLast={entry.isLast}>
-      <CheckboxRow
+      <OptionRow
         title={entry.name}
         leading={<Icon icon={entry.icon} />}
         isSelected={entry.isActive}
@@ -64,8 +65,8 @@ export function ActiveItemsForm({ items }: { items: LimitedRows }): ReactNode {
   function toggleItem({ id, resource, isActive }: ItemEntry): void {
     const limit = FREE_LIMITS[resource];
     const chosenIds = items[resource].map((item) => item.id).filter((itemId) => activeIds.has(itemId));
+    if (limit === 1) return isActive ? undefined : updateActiveIds(chosenIds, [id]);
     if (isActive) return updateActiveIds([id], []);
-    if (limit === 1) return updateActiveIds(chosenIds, [id]);
     if (chosenIds.length < limit) return updateActiveIds([], [id]);
     showToast(`The free plan includes ${formatCount(limit, RESOURCE_NOUNS[resource])}. Untick one first.`);
   }
