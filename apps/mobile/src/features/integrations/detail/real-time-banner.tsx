@@ -49,7 +49,7 @@ export function RealTimeBanner({ status, syncAction, onOpenSetup }: RealTimeBann
       return (
         <Banner
           {...appearance}
-          message={`Paste its URL into ${providerName}. Real-time alerts are confirmed by the first call.`}
+          message={`Its monitors count as watched around the clock after the first call. Add the URL in ${providerName}, then send a test from there or wait for its next alert.`}
           action={{ label: 'Show the steps', onPress: onOpenSetup }}
         />
       );

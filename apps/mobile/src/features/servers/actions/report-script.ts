@@ -87,7 +87,7 @@ export function syncReportScript(services: Services, serverId: string, client: C
 /** The relay refuses the report of a token that it does not know yet. */
 export async function assertUploaded(services: Services): Promise<void> {
   if (!(await isDesiredStateAccepted(services)))
-    throw new UserFacingError('This phone can’t reach the alert relay. Try again when it can.');
+    throw new UserFacingError('The alert relay didn’t answer. Check this phone’s connection, and try again.');
 }
 
 /** Writes the script and its crontab line again and runs it, which names the cause of a missing report. */
