@@ -16,6 +16,7 @@ import { monitorsTable, queryMonitors, queryMonitorsById } from '../../database/
 import { URL_MIGRATION_SETTING } from '../../database/tables/secrets';
 import { putSetting, querySetting, settingsTable } from '../../database/tables/settings';
 import { applyChanges, deleteRow, putRow, runTransaction } from '../../database/transaction';
+import { KeychainError } from '../../services/secret-store';
 import type { Services } from '../../services/services';
 import { runCoalesced } from '../runtime/concurrency';
 import { extractUrlSecret } from './http-secrets';
@@ -103,7 +104,12 @@ export function migrateMonitorUrls(services: Services): Promise<void> {
 async function migrateIntegrationUrls(services: Services): Promise<void> {
   const { database } = services;
   for (const { id, baseUrl } of await queryIntegrations(database).fetch()) {
-    const credentials = maskBaseUrl(baseUrl) === baseUrl ? null : await readCredentials(services, id);
+    if (maskBaseUrl(baseUrl) === baseUrl) continue;
+    const credentials = await readCredentials(services, id).catch((error: unknown) => {
+      // The integration's sync reports it, and a later call moves the address.
+      if (error instanceof KeychainError) return null;
+      throw error;
+    });
     if (credentials === null) continue;
     await commitWithSecrets(services, [buildCredentialsEntry(id, { ...credentials, baseUrl })], async () => {
       // An edit during the keychain write has stored its own address and credentials.

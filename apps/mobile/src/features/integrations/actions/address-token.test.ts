@@ -10,6 +10,9 @@ import { createTestServices } from '@uptime/test/support/sqlite-services';
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { integrationsTable } from '../../../database/tables/integrations';
+import { URL_MIGRATION_SETTING } from '../../../database/tables/secrets';
+import { putSetting, querySetting } from '../../../database/tables/settings';
+import { applyChanges } from '../../../database/transaction';
 import { fetchIntegration } from '../../../engine/integrations/integration-snapshot';
 import { loadRelayConfig } from '../../../engine/relay/integration-requests';
 import { buildCredentialsEntry } from '../../../engine/secrets/provider-credentials';
@@ -82,5 +85,29 @@ describe('the migration of a version 1 row', () => {
       baseUrl: BASE_URL,
       apiKey: 'uk1_sample',
     });
+  });
+});
+
+describe('the migration of a version 1 row whose key is unreadable', () => {
+  beforeEach(async () => {
+    await insertRows(services, integrationsTable, [buildIntegration({ baseUrl: BASE_URL })]);
+    await seedSecrets(services, [buildCredentialsEntry('kuma', { apiKey: 'uk1_sample', username: null })]);
+    await applyChanges(services.database, [putSetting(URL_MIGRATION_SETTING, 'history')]);
+    services.secretStore.unreadableKeyPattern = /^providerCredentials/;
+  });
+
+  it('does not hold up the masking of the history', async () => {
+    await migrateUrlSecrets(services);
+
+    expect(await querySetting(services.database, URL_MIGRATION_SETTING).fetch()).toBeNull();
+  });
+
+  it('masks the row once the key is readable', async () => {
+    await migrateUrlSecrets(services);
+    services.secretStore.unreadableKeyPattern = null;
+
+    await migrateUrlSecrets(services);
+
+    expect((await fetchIntegration(services, 'kuma')).baseUrl).toBe(MASKED_URL);
   });
 });
