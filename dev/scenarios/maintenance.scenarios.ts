@@ -1,7 +1,9 @@
 import type { MaintenanceWindow } from '@uptime/core/monitors/maintenance-window';
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@uptime/core/time';
 import { maintenanceWindowsTable } from '@uptime/mobile/src/database/tables/maintenance-windows';
+import { putSetting } from '@uptime/mobile/src/database/tables/settings';
 import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
+import { UNSENT_CHANGES_SETTING } from '@uptime/mobile/src/engine/relay/relay-settings';
 
 import { START_AT } from '../builders';
 import { seedHealthyMonitors } from './sample-data';
@@ -52,4 +54,10 @@ function createWindowScenario(windows: readonly MaintenanceWindow[]): Scenario {
 export const scenarios: Record<string, Scenario> = {
   'maintenance-windows': createWindowScenario(WINDOWS),
   'maintenance-weekly-running': createWindowScenario([RUNNING_WEEKLY_WINDOW]),
+  async 'maintenance-unsent'(services) {
+    await createWindowScenario(WINDOWS)(services);
+    await applyChanges(services.database, [
+      putSetting(UNSENT_CHANGES_SETTING, [{ subjectId: 'api', name: 'API', kind: 'settings' }]),
+    ]);
+  },
 };

@@ -3,6 +3,8 @@ import { type HttpServer, startHttpServer } from '@uptime/dev/servers/targets/ht
 
 import { test } from '../support/browser/fixtures';
 import { skipOnboarding } from '../support/browser/onboarding';
+import { PORTS } from '../support/browser/ports';
+import { interceptPorts } from '../support/browser/server-outages';
 
 // Longer than the default interval, so that the scheduler finds the monitor due.
 const CHECK_DUE_DELAY_MS = 61_000;
@@ -56,4 +58,25 @@ test('weekly maintenance silences an outage until “End now”', async ({ page,
     }
     await expect(app.getByRole('button', { name: 'Back', exact: true, includeHidden: true })).toHaveCount(3);
   });
+});
+
+test('“End now” says that the relay has not received it', async ({ page, app }) => {
+  const refusedPorts = await interceptPorts(page);
+  await skipOnboarding(page);
+  await app.getByRole('tab', { name: 'Settings' }).click();
+  await app.getByRole('button', { name: /^Maintenance/ }).click();
+  await app.getByRole('button', { name: 'Plan maintenance' }).click();
+  await app.getByRole('button', { name: 'Applies to' }).click();
+  await app.getByRole('button', { name: 'Change type' }).click();
+  await app.getByRole('radio', { name: /^Heartbeat/ }).click();
+  await app.getByRole('textbox', { name: 'Name', exact: true }).fill('Offsite copy');
+  await app.getByRole('button', { name: 'Save' }).click();
+  await app.getByRole('button', { name: 'Applies to Offsite copy' }).waitFor();
+  await app.getByRole('button', { name: 'Save' }).click();
+  await app.getByRole('button', { name: 'End now' }).click();
+  refusedPorts.add(PORTS.relay);
+
+  await app.getByRole('button', { name: 'End maintenance' }).click();
+
+  await expect(app.getByText('Changes not sent yet').filter({ visible: true })).toBeVisible();
 });

@@ -47,6 +47,7 @@ captureTab('automation-tag-too-small', 'This tag is too small', 'Write tag', 'Wr
 captureTab('automation-tag-assigned', 'Reassign this tag?', 'Write tag', 'Write');
 captureTab('automation-tag-foreign', 'This tag holds something else', 'Write tag', 'Write');
 
+captureSample('automation-monitor-profile-off', '/monitor/api', 'No alerts while “On call” is off');
 captureSample('automation-tag-waiting', '/automation', 'Hold your phone near the tag', 'Scan tag');
 captureSample('automation-tag-write', '/automation', 'When tapped', 'Write tag');
 captureSample('automation-tag-edit', '/automation', 'Forget tag', /^db-01/);

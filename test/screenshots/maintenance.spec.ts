@@ -11,6 +11,11 @@ captureScreenState('maintenance-empty', {
   expectedText: 'No maintenance planned',
 });
 captureScreenState('maintenance-list', { scenario, path: '/maintenance', expectedText: 'In progress' });
+captureScreenState('maintenance-unsent', {
+  scenario: 'maintenance-unsent',
+  path: '/maintenance',
+  expectedText: 'Changes not sent yet',
+});
 captureScreenState('maintenance-end-now', {
   scenario: 'maintenance-weekly-running',
   path: '/maintenance',

@@ -19,7 +19,7 @@ export function OfflineBanner(): ReactNode {
       tone="neutral"
       icon={WifiOff}
       title="This phone is offline"
-      message="It notices no failure or recovery until it reconnects. This time doesn’t count as downtime."
+      message="It notices no failure or recovery until it reconnects. Being offline doesn’t count as downtime."
     />
   );
 }

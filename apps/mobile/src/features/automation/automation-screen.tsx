@@ -4,6 +4,7 @@ import type { ReactNode } from 'react';
 
 import { LoadingState } from '../../components/empty-state';
 import { IconButton } from '../../components/icon-button';
+import { UnsentChangesBanner } from '../../components/relay/unsent-changes-banner';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { TabScreen } from '../../components/tab-screen';
 import { hasGeofence } from '../../engine/geofences/geofence-states';
@@ -30,6 +31,7 @@ export function AutomationScreen(): ReactNode {
       ) : (
         <ScreenScroll>
           {profiles.some(hasGeofence) && <LocationBanner />}
+          {profiles.length > 0 && <UnsentChangesBanner />}
           <ProfilesSection profiles={profiles} />
           <TagsSection />
         </ScreenScroll>

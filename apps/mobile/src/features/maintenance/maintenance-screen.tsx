@@ -12,6 +12,7 @@ import { EmptyState, LoadingState } from '../../components/empty-state';
 import { IconBadge } from '../../components/icon';
 import { IconButton } from '../../components/icon-button';
 import { ListRow } from '../../components/list-row';
+import { UnsentChangesBanner } from '../../components/relay/unsent-changes-banner';
 import { ScreenScroll } from '../../components/screen-scroll';
 import { Section } from '../../components/section';
 import { StackScreen } from '../../components/stack-screen';
@@ -105,6 +106,7 @@ export function MaintenanceScreen(): ReactNode {
       action={<IconButton icon={Plus} label="Add maintenance" isPrimary onPress={openWindowForm} />}
     >
       <ScreenScroll>
+        <UnsentChangesBanner />
         <WindowList />
       </ScreenScroll>
     </StackScreen>

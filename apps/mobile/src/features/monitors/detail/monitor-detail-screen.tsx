@@ -22,6 +22,7 @@ import { useLiveQuery } from '../../../hooks/use-live-query';
 import { useRefreshAction } from '../../../hooks/use-refresh-action';
 import { useToast } from '../../../hooks/use-toast';
 import { useServices } from '../../../services/services-context';
+import { InactiveProfilesBanner } from '../../automation/profiles/inactive-profiles-banner';
 import { JobRunBanner } from '../ping-setup/job-run-banner';
 import { PingSetup } from '../ping-setup/ping-setup';
 import { CauseBanner } from './cause-banner';
@@ -75,6 +76,7 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
       {status === monitor.state.status && <JobRunBanner monitor={monitor} />}
       <FlappingBanner detail={detail} latestIncident={incidents[0]} />
       <MutedBanner detail={detail} />
+      <InactiveProfilesBanner profileIds={monitor.profileIds} />
       {isSetupFirst && pingSetup}
       {isReadingConfig(config) && <ReadingSection detail={detail} timeline={timeline} config={config} />}
       <UptimeCard timeline={timeline} now={now} />
