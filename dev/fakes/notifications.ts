@@ -91,6 +91,8 @@ export function createFakeNotifications(clock: Clock): FakeNotifications {
     getScheduleRestoreTime: async () => restoredAt,
     listBlockedChannels: async () => notifications.blockedChannels,
     listScheduledIds: async () => notifications.scheduledAlerts.map(({ id }) => id),
+    dismissAlert: async (collapseId) =>
+      setDeliveredAlerts(notifications.deliveredAlerts.filter((alert) => alert.collapseId !== collapseId)),
     dismissAllAlerts: async () => setDeliveredAlerts([]),
     setActionHandler: (handler) => void (actionHandler = handler),
     subscribeToTaps(listener) {

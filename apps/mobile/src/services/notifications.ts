@@ -36,6 +36,8 @@ export interface Notifications {
   getScheduleRestoreTime(): Promise<number>;
   /** Returns the Android channels that the user has turned off. */
   listBlockedChannels(): Promise<NotificationChannel[]>;
+  /** Removes what `presentAlert` has shown with `collapseId`, if anything. */
+  dismissAlert(collapseId: string): Promise<void>;
   dismissAllAlerts(): Promise<void>;
   /** Must be called while the bundle is first evaluated, because an action can start the app headless. */
   setActionHandler(handler: NotificationActionHandler): void;

@@ -13,7 +13,7 @@ import {
   isStorageWritable,
   probeAppFailures,
 } from '../delivery/app-failures';
-import { retryProfileWarning } from '../geofences/geofence-events';
+import { dismissOutdatedProfileWarning, retryProfileWarning } from '../geofences/geofence-events';
 import { activateUnmonitoredProfiles } from '../geofences/sync-geofences';
 import { continueHistoryRebuild } from '../history/rebuild-history';
 import { pruneHistory } from '../history/retention';
@@ -51,6 +51,7 @@ export async function runMonitoringCycle(services: Services, signal?: AbortSigna
     uploadPendingChanges(services).then(() => syncWithRelay(services)),
     retryRelayDeletion(services),
     retryProfileWarning(services),
+    dismissOutdatedProfileWarning(services),
   ]);
   if (!signal?.aborted) await awaitAndReportErrors(services, [clearRecoveredFailures(services)]);
   await awaitAndReportErrors(services, [publishChanges(services), uploadPendingChanges(services)]);

@@ -1,4 +1,5 @@
-import { SECOND_MS } from '@uptime/core/time';
+import { NetworkError } from '@uptime/core/network';
+import { MINUTE_MS, SECOND_MS } from '@uptime/core/time';
 import { HOME_POSITION } from '@uptime/dev/fakes/location';
 import { AWAY_POSITION } from '@uptime/dev/scenarios/sample-automation';
 import { enableGeofencing, saveAwayProfile } from '@uptime/test/support/geofence-services';
@@ -49,6 +50,23 @@ describe('a missed heartbeat in a when-leaving profile', () => {
     await fixture.services.location.moveTo(AWAY_POSITION);
 
     expect(getDeliveredTitles(fixture.services)).toEqual([]);
+  });
+
+  it('removes its warning once the relay accepts a switch that it had missed', async () => {
+    const { services } = fixture;
+    jest
+      .spyOn(services.httpClient, 'sendRequest')
+      .mockRejectedValueOnce(new NetworkError('connection_refused', 'The relay is stopped'));
+    await services.location.moveTo(AWAY_POSITION);
+    const titlesAfterCrossing = getDeliveredTitles(services);
+    await fixture.advanceTime(MINUTE_MS);
+
+    await runMonitoringCycle(services);
+
+    expect([titlesAfterCrossing, getDeliveredTitles(services)]).toEqual([
+      ['Real-time alerts are not on yet'],
+      [],
+    ]);
   });
 });
 

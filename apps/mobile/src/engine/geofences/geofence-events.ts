@@ -24,6 +24,8 @@ const WARNING_DELAY_MS = 7000;
 
 /** The id of the profile whose warning the OS has rejected. */
 const PENDING_WARNING_SETTING = defineSetting('pendingProfileWarning', z.string().nullable(), null);
+const IS_WARNING_SHOWN_SETTING = defineSetting('isProfileWarningShown', z.boolean(), false);
+const WARNING_COLLAPSE_ID = 'profile-upload';
 
 /** Returns the profile if the event switched it. */
 async function storeEvent(services: Services, { regionId, side }: GeofenceEvent): Promise<Profile | null> {
@@ -65,9 +67,12 @@ async function warnUnlessAccepted(
   if (!profile.isActive || (await isAcceptedInTime(services, upload))) return;
   if (!(await hasRelayMembers(services, profile.id))) return;
   const body = `${profile.name} is on, but the alert service couldn’t be reached. Open the app when you are online.`;
-  const warning = buildNotice('profile-upload', 'Real-time alerts are not on yet', body);
-  if ((await deliverAlert(services, warning, null)) === 'rejected')
+  const warning = buildNotice(WARNING_COLLAPSE_ID, 'Real-time alerts are not on yet', body);
+  const outcome = await deliverAlert(services, warning, null);
+  if (outcome === 'rejected')
     await applyChanges(services.database, [putSetting(PENDING_WARNING_SETTING, profile.id)]);
+  if (outcome === 'delivered')
+    await applyChanges(services.database, [putSetting(IS_WARNING_SHOWN_SETTING, true)]);
 }
 
 /** Updates the relay after a crossing, and notifies the user when it would stay silent for an active profile. */
@@ -84,6 +89,15 @@ export async function retryProfileWarning(services: Services): Promise<void> {
   await applyChanges(database, [putSetting(PENDING_WARNING_SETTING, null)]);
   const profile = (await queryProfiles(database).fetch()).find(({ id }) => id === profileId);
   if (profile !== undefined) await uploadProfileSwitch(services, profile);
+}
+
+/** Removes the warning from the notification list once the relay has accepted the switch. */
+export async function dismissOutdatedProfileWarning(services: Services): Promise<void> {
+  const { database, notifications } = services;
+  if (!(await querySetting(database, IS_WARNING_SHOWN_SETTING).fetch())) return;
+  if (!(await isDesiredStateAccepted(services))) return;
+  await notifications.dismissAlert(WARNING_COLLAPSE_ID);
+  await applyChanges(database, [putSetting(IS_WARNING_SHOWN_SETTING, false)]);
 }
 
 export async function handleGeofenceEvent(services: Services, event: GeofenceEvent): Promise<void> {

@@ -82,6 +82,7 @@ export function createNotifications(
       (await ExpoNotifications.getAllScheduledNotificationsAsync()).map(({ identifier }) => identifier),
     getScheduleRestoreTime: getAlarmRestoreTime,
     listBlockedChannels,
+    dismissAlert: (collapseId) => ExpoNotifications.dismissNotificationAsync(collapseId),
     dismissAllAlerts: () => ExpoNotifications.dismissAllNotificationsAsync(),
     setActionHandler(handleAction) {
       async function handleResponse(response: ExpoNotifications.NotificationResponse): Promise<void> {
