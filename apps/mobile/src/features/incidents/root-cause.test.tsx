@@ -96,6 +96,19 @@ it('does not call the root cause down while only its dependents are', async () =
   expect(await screen.findByText('Traefik is back up\nNext alert in 2 min')).toBeVisible();
 });
 
+it.each(['Alert sent', 'Recovered'])(
+  'has "%s" for the root cause in the timeline while only its dependents are down',
+  async (title) => {
+    const cause = resolveIncident({ ...CAUSE, alertedAt: START_AT, escalationStep: 0 });
+    const dependents = DEPENDENTS.map((incident) => ({ ...incident, alertedAt: null }));
+    await insertRows(services, incidentsTable, [cause, ...dependents]);
+
+    await renderApp(services, '/incident/cause');
+
+    expect(await screen.findByText(title)).toBeVisible();
+  },
+);
+
 it('keeps the longer mute of a dependent when the remaining failures are muted', async () => {
   await muteMonitors(services, ['Grafana'], START_AT + 8 * HOUR_MS);
   const suppressedUntil = START_AT + 2 * MINUTE_MS;

@@ -79,13 +79,27 @@ function buildOutageEvents(
   ];
 }
 
-/** An incident stores the time of its latest alert only. */
-function buildAlertEvents({ roots }: DisplayedIncident): StatusEvent[] {
-  return roots.flatMap(({ alertedAt, escalationStep }): StatusEvent[] => {
-    if (alertedAt === null) return [];
-    const title = escalationStep === 0 ? 'Alert sent' : 'Latest reminder sent';
-    return [{ kind: 'alert', timestamp: alertedAt, title }];
-  });
+/** An incident stores the time of its latest alert only. A member that has ended is no longer among `roots`. */
+function buildAlertEvents({ roots, members }: DisplayedIncident): StatusEvent[] {
+  const ungroupedMembers = members.filter(({ parentIncidentId }) => parentIncidentId === null);
+  return [...new Set([...roots, ...ungroupedMembers])].flatMap(
+    ({ alertedAt, escalationStep }): StatusEvent[] => {
+      if (alertedAt === null) return [];
+      const title = escalationStep === 0 ? 'Alert sent' : 'Latest reminder sent';
+      return [{ kind: 'alert', timestamp: alertedAt, title }];
+    },
+  );
+}
+
+/** The members that have recovered while the incident is still open. */
+function buildRecoveryEvents({ members, resolvedAt }: DisplayedIncident): StatusEvent[] {
+  const recoveredMembers = members.filter(
+    (member) => member.resolvedAt !== null && member.closeReason === null,
+  );
+  if (resolvedAt !== null || recoveredMembers.length === 0) return [];
+  const timestamp = Math.max(...recoveredMembers.flatMap((member) => member.resolvedAt ?? []));
+  const subtitle = formatNameList(recoveredMembers.map(({ name }) => name));
+  return [{ kind: 'recovery', timestamp, title: 'Recovered', subtitle }];
 }
 
 const DELIVERY_TEXTS: Record<ContactEvent, string> = {
@@ -144,6 +158,7 @@ export function buildTimelineEvents(
   const events: TimelineEvent[] = [
     ...buildOutageEvents(incident, sources),
     ...buildAlertEvents(incident),
+    ...buildRecoveryEvents(incident),
     ...buildResponseEvents(incident),
     ...buildContactEvents(incident, sources, now),
     ...sources.notes.map((note) => ({ kind: 'note' as const, timestamp: note.createdAt, note })),

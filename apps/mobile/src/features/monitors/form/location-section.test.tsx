@@ -215,3 +215,9 @@ it('offers the phone for a monitor that nobody checks', async () => {
 
   await waitFor(async () => expect(await fetchLocations()).toEqual([PHONE_LOCATION]));
 });
+
+it('asks for a server when a reading has no location to choose', async () => {
+  await renderApp(await createScreenServices(), '/monitor-form?type=disk');
+
+  expect(await screen.findByText('Set one up before you save.')).toBeOnTheScreen();
+});

@@ -119,7 +119,11 @@ export function LocationSection({ confirmRelayUse }: { confirmRelayUse: ConfirmR
           tone="degraded"
           icon={CloudOff}
           title={selectedProblem}
-          message="Choose another place to check from before you save."
+          message={
+            options.length === 0
+              ? 'Set one up before you save.'
+              : 'Choose another place to check from before you save.'
+          }
         />
       )}
       {selectedLocation.kind === 'server' && <UnsupportedOptionsBanner config={config} />}
