@@ -68,3 +68,21 @@ test('a double tap on Pause leaves the monitor paused', async ({ page, app }) =>
 
   await expect(resumeButton).toBeVisible();
 });
+
+test('a double tap on Acknowledge in the banner stays on the Dashboard', async ({ page, app }) => {
+  await page.goto('/?scenario=dashboard-list-outage');
+  const acknowledgeButton = app.getByRole('button', { name: 'Acknowledge', exact: true });
+
+  await doubleTap(acknowledgeButton, () => acknowledgeButton.waitFor({ state: 'detached' }));
+
+  await expect(app.getByRole('heading', { name: 'Dashboard' })).toBeVisible();
+});
+
+test('a double tap on "Acknowledge all" stays on Incidents', async ({ page, app }) => {
+  await page.goto('/incidents?scenario=monitoring-incidents');
+  const acknowledgeButton = app.getByRole('button', { name: 'Acknowledge all' });
+
+  await doubleTap(acknowledgeButton, () => acknowledgeButton.waitFor({ state: 'detached' }));
+
+  await expect(app.getByRole('heading', { name: 'Incidents' })).toBeVisible();
+});
