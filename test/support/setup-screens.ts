@@ -13,8 +13,4 @@ jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => ({
   measureItemLayout: () => ({ x: 0, y: 0, width: 100, height: 100 }),
 }));
 
-// The test renderer has no hit testing, so the guard blocks nothing here, and its timer would fire outside `act`.
-// test/e2e/double-tap.spec.ts covers it.
-jest.mock('@uptime/mobile/src/components/double-tap-guard', () => ({ DoubleTapGuard: () => null }));
-
 configure({ asyncUtilTimeout: 15_000 });
