@@ -38,10 +38,8 @@ async function openUrls(...urls: string[]): Promise<void> {
 }
 
 /** Every screen above the tabs has one Back button. */
-function expectStackDepth(expectedCount: number): Promise<void> {
-  return waitFor(() =>
-    expect(screen.queryAllByLabelText('Back', INCLUDE_HIDDEN)).toHaveLength(expectedCount),
-  );
+function getStackDepth(): number {
+  return screen.queryAllByLabelText('Back', INCLUDE_HIDDEN).length;
 }
 
 describe('in the running app', () => {
@@ -59,7 +57,7 @@ describe('in the running app', () => {
   ])('taps on %s do not stack screens', async (_name, urls, expectedCount) => {
     await openUrls(...urls);
 
-    await expectStackDepth(expectedCount);
+    await waitFor(() => expect(getStackDepth()).toBe(expectedCount));
   });
 
   it('a widget’s link to the Dashboard adds no second tab bar', async () => {
@@ -72,20 +70,20 @@ describe('in the running app', () => {
   it('a notification returns to its open screen', async () => {
     await act(async () => services.notifications.tapAlert({ monitorId: 'nas' }));
     await act(async () => router.navigate('/monitor/nas/history'));
-    await expectStackDepth(2);
+    await waitFor(() => expect(getStackDepth()).toBe(2));
 
     await act(async () => services.notifications.tapAlert({ monitorId: 'nas' }));
 
-    await expectStackDepth(1);
+    await waitFor(() => expect(getStackDepth()).toBe(1));
   });
 
   it('assigning an unknown tag returns to its server’s open screen', async () => {
     await openUrls(TAG_URL, UNKNOWN_TAG_URL);
-    await expectStackDepth(2);
+    await waitFor(() => expect(getStackDepth()).toBe(2));
 
     await pressButton('Assign to server');
 
-    await expectStackDepth(1);
+    await waitFor(() => expect(getStackDepth()).toBe(1));
   });
 
   describe('a link to a tab, while a notification’s screen covers two edited forms,', () => {
@@ -132,5 +130,5 @@ it('a second tap on the tag that launched the app adds no screen', async () => {
 
   await openUrls(TAG_URL);
 
-  await expectStackDepth(1);
+  await waitFor(() => expect(getStackDepth()).toBe(1));
 });

@@ -87,7 +87,7 @@ export function PurchaseControls(): ReactNode {
   async function sendStoreRequest(sendRequest: (services: Services) => Promise<StoreOutcome>): Promise<void> {
     setOutcome(null);
     // Only the offer says whether the store is available.
-    setOutcome(await sendRequest(services).finally(refreshOffer));
+    setOutcome(await sendRequest(services).finally(() => refreshOffer()));
   }
 
   function retryOffer(): void {

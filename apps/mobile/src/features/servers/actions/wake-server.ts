@@ -124,7 +124,7 @@ export async function waitUntilReachable(
   }
   const jumpConnection = getServerConnection(services, server.jumpServerId);
   const unsubscribe = jumpConnection.subscribe(() => {});
-  return pollUntilReachable(services, () => isReachableThrough(jumpConnection, server), signal).finally(
-    unsubscribe,
+  return pollUntilReachable(services, () => isReachableThrough(jumpConnection, server), signal).finally(() =>
+    unsubscribe(),
   );
 }

@@ -1,8 +1,8 @@
-import type { LucideIcon } from 'lucide-react-native';
+import type { LucideIcon, LucideProps } from 'lucide-react-native';
 import Square from 'lucide-react-native/icons/square';
-import { forwardRef } from 'react';
+import { memo } from 'react';
 
 /** Filled, because Lucide's outlined square looks like an empty checkbox. */
-export const StopIcon: LucideIcon = forwardRef(function StopIcon(props, _ref) {
+export const StopIcon: LucideIcon = memo(function StopIcon(props: LucideProps) {
   return <Square {...props} fill={props.color} strokeWidth={0} />;
 });

@@ -2,7 +2,7 @@ import { decodeWithYields, yieldToEventLoop } from '@uptime/core/event-loop';
 import { EXPORT_FORMAT_NAME } from '@uptime/core/export/export-format';
 import { UserFacingError } from '@uptime/core/user-error';
 
-import { ignoreProgress, type ReportProgress } from '../../../../engine/runtime/progress';
+import { ignoreProgress } from '../../../../engine/runtime/progress';
 import type { PickedFile } from '../../../../services/files';
 import { detectSyntax, type ImportInput, isTableFile, startsAsYaml } from './detect-format';
 import { findLists } from './find-lists';
