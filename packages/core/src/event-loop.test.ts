@@ -25,6 +25,21 @@ it('yieldToEventLoop resumes while timers are stalled, as they are in Android’
   await expect(yieldToEventLoop()).resolves.toBeUndefined();
 });
 
+it('yieldToEventLoop resumes while the thread is never idle', async () => {
+  Object.assign(globalThis, { requestIdleCallback: () => {} });
+
+  await expect(yieldToEventLoop()).resolves.toBeUndefined();
+});
+
+it('yieldToEventLoop leaves no timer after an idle callback', async () => {
+  Object.assign(globalThis, { requestIdleCallback: setImmediate });
+  jest.useFakeTimers({ doNotFake: ['setImmediate', 'requestIdleCallback'] });
+
+  await yieldToEventLoop();
+
+  expect(jest.getTimerCount()).toBe(0);
+});
+
 it('mapWithYields yields and reports its progress only once a task has used up its time', async () => {
   let now = 0;
   jest.spyOn(performance, 'now').mockImplementation(() => now);

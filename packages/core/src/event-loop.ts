@@ -1,7 +1,7 @@
 import { splitBytes } from './split-bytes';
 
 /** With the iteration that exceeds it, a task still fits in a frame. */
-export const MAX_TASK_MS = 4;
+export const MAX_TASK_MS = 2;
 const ROWS_PER_TASK = 50;
 const DECODED_BYTES_PER_CALL = 1024;
 
@@ -11,14 +11,19 @@ let resumedAt = 0;
  * On a phone the database answers synchronously, so a loop over batches would never let touches or network
  * responses through, and running checks would time out.
  *
- * React Native runs an idle callback as soon as no event or render is pending. Its `setImmediate` is a microtask,
- * and its timers wait for a frame, which Android does not deliver in the background.
+ * It resumes with an idle callback or a timer, whichever comes first, because React Native can stall either. A timer
+ * waits for a frame, which Android does not deliver in the background. An idle callback waits until no event or render
+ * is pending, for up to 5 minutes whatever its `timeout`. `setImmediate` is a microtask there.
  */
 export async function yieldToEventLoop(): Promise<void> {
-  await new Promise((resolve) => {
-    // Node and Safari have no idle callbacks. Other browsers delay one until `timeout`.
-    if (typeof requestIdleCallback === 'undefined') setTimeout(resolve, 0);
-    else requestIdleCallback(resolve, { timeout: 1 });
+  await new Promise<void>((resolve) => {
+    function resumeWork(): void {
+      clearTimeout(timer);
+      resolve();
+    }
+    // Node and Safari have no idle callbacks.
+    if (typeof requestIdleCallback !== 'undefined') requestIdleCallback(resumeWork);
+    const timer = setTimeout(resumeWork, 0);
   });
   resumedAt = performance.now();
 }

@@ -157,10 +157,14 @@ describe('a protected key', () => {
     const idleCallbacks: (() => void)[] = [];
     const runRound = (): Promise<void> => act(async () => idleCallbacks.shift()?.());
 
-    // Each round waits for an idle callback.
+    // Each round waits for an idle callback, because the timer that a yield sets next is dropped.
     beforeEach(async () => {
+      const timerSpy = jest.spyOn(globalThis, 'setTimeout');
       Object.assign(globalThis, {
-        requestIdleCallback: (callback: () => void) => idleCallbacks.push(callback),
+        requestIdleCallback(callback: () => void) {
+          idleCallbacks.push(callback);
+          timerSpy.mockImplementationOnce(jest.fn());
+        },
       });
       await submitPassphrase('open');
       await runRound();
@@ -170,6 +174,7 @@ describe('a protected key', () => {
     afterEach(() => {
       Object.assign(globalThis, { requestIdleCallback: undefined });
       idleCallbacks.length = 0;
+      jest.restoreAllMocks();
     });
 
     it('shows the progress', () => {
