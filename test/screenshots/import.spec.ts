@@ -1,5 +1,6 @@
 import type { Locator } from '@playwright/test';
 
+import { limitYields } from '../support/browser/limit-yields';
 import { captureScreenState } from '../support/browser/screenshots';
 
 const path = '/import';
@@ -38,6 +39,21 @@ captureScreenState('import-free-plan', {
     );
     await app.getByLabel('URLs or hosts, one per line').fill(hosts.join('\n'));
     await app.getByRole('button', { name: 'Preview' }).click();
+  },
+});
+
+captureScreenState('import-saving', {
+  scenario: 'import-pro',
+  path,
+  expectedText: 'Saving the monitors',
+  async prepare(app, page) {
+    const hosts = Array.from({ length: 500 }, (_, index) => `host-${index + 1}.example.com`);
+    await app.getByLabel('URLs or hosts, one per line').fill(hosts.join('\n'));
+    await app.getByRole('button', { name: 'Preview' }).click();
+    const importButton = app.getByRole('button', { name: 'Import 500 monitors' });
+    await importButton.waitFor();
+    await page.evaluate(limitYields, 4);
+    await importButton.click();
   },
 });
 

@@ -14,11 +14,12 @@ const STEP_LABELS: Record<ProgressStep, string> = {
   open_source: 'Opening the file',
   read_source: 'Finding the monitors',
   check_entries: 'Checking each monitor',
+  save_monitors: 'Saving the monitors',
 };
 
 class CancellationError extends Error {}
 
-export interface ProgressAction extends Action<[]> {
+export interface ProgressAction<Parameters extends unknown[] = []> extends Action<Parameters> {
   /** Null until the action reports any, and after it ends. */
   progress: { label: string; percent: number } | null;
   isCancellable: boolean;
@@ -27,9 +28,9 @@ export interface ProgressAction extends Action<[]> {
 }
 
 /** Like `useAction`, for long work. Unmounting cancels it. */
-export function useProgressAction(
-  action: (reportProgress: ReportProgress) => Promise<unknown>,
-): ProgressAction {
+export function useProgressAction<Parameters extends unknown[] = []>(
+  action: (reportProgress: ReportProgress, ...parameters: Parameters) => Promise<unknown>,
+): ProgressAction<Parameters> {
   // Two primitive states, so that a report renders only when the displayed percentage changes.
   const [step, setStep] = useState<ProgressStep | null>(null);
   const [percent, setPercent] = useState(0);
@@ -42,10 +43,10 @@ export function useProgressAction(
     setPercent(Math.min(Math.floor(fraction * 100), 100));
   };
 
-  async function runAction(): Promise<void> {
+  async function runAction(...parameters: Parameters): Promise<void> {
     isCancelledRef.current = false;
     try {
-      await action(reportProgress);
+      await action(reportProgress, ...parameters);
     } catch (error) {
       if (!(error instanceof CancellationError)) throw error;
     } finally {

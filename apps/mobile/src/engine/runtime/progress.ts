@@ -8,14 +8,22 @@ export type ProgressStep =
   | 'sum_totals'
   | 'open_source'
   | 'read_source'
-  | 'check_entries';
+  | 'check_entries'
+  | 'save_monitors';
 
 /** `fraction` runs from 0 to 1 within each step. In a cancellable step, it throws to cancel the work. */
 export type ReportProgress = (step: ProgressStep, fraction: number) => void;
 
 export const ignoreProgress: ReportProgress = () => {};
 
-/** False for the steps that change or clean up what the user can see. */
+/** These change or clean up what the user can see. */
+const UNCANCELLABLE_STEPS: readonly ProgressStep[] = [
+  'save_setup',
+  'merge_history',
+  'sum_totals',
+  'save_monitors',
+];
+
 export function isCancellableStep(step: ProgressStep): boolean {
-  return step !== 'save_setup' && step !== 'merge_history' && step !== 'sum_totals';
+  return !UNCANCELLABLE_STEPS.includes(step);
 }

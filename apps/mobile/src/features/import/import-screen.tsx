@@ -10,7 +10,6 @@ import { runDueChecks } from '../../engine/checks/run-checks';
 import { awaitAndReportErrors } from '../../engine/delivery/app-failures';
 import { awaitFirstRelayResults } from '../../engine/relay/run-relay-checks';
 import type { ReportProgress } from '../../engine/runtime/progress';
-import { useAction } from '../../hooks/use-action';
 import { useProgressAction } from '../../hooks/use-progress-action';
 import { useToast } from '../../hooks/use-toast';
 import { useServices } from '../../services/services-context';
@@ -59,8 +58,8 @@ export function ImportScreen(): ReactNode {
     }
   });
 
-  const importAction = useAction(async (items: NewItem[]) => {
-    const monitorIds = (await importMonitors(services, items)).map(({ id }) => id);
+  const importAction = useProgressAction(async (reportProgress, items: NewItem[]) => {
+    const monitorIds = (await importMonitors(services, items, reportProgress)).map(({ id }) => id);
     void awaitAndReportErrors(services, [
       runDueChecks(services),
       awaitFirstRelayResults(services, monitorIds),

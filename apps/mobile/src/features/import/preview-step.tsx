@@ -9,15 +9,16 @@ import { Button } from '../../components/button';
 import { RowCard } from '../../components/card';
 import { LoadingState } from '../../components/empty-state';
 import { useRelayConsent } from '../../components/monitors/use-relay-consent';
+import { ProgressBar } from '../../components/progress-bar';
 import { SectionHeader } from '../../components/section';
 import { VirtualList } from '../../components/virtual-list';
 import { getIdentifiableWifi } from '../../engine/checks/default-networks';
 import { PLAN_SETTING } from '../../engine/context/plan';
 import { RELAY_CAPABILITIES_SETTING } from '../../engine/context/relay-status';
 import { queryOwnMonitors } from '../../engine/plan/limited-items';
-import type { Action } from '../../hooks/use-action';
 import { useLiveQuery, useSetting } from '../../hooks/use-live-query';
 import { useNetworkState } from '../../hooks/use-network-state';
+import type { ProgressAction } from '../../hooks/use-progress-action';
 import { useWatchedServers } from '../../hooks/use-watched-servers';
 import { SCREEN_PADDING } from '../../theme/metrics';
 import { assignLocations, selectRelayItems } from './actions/assign-locations';
@@ -51,7 +52,7 @@ function needsServer({ monitor }: NewItem): boolean {
 
 interface PreviewStepProps {
   preview: ImportPreview;
-  importAction: Action<[items: NewItem[]]>;
+  importAction: ProgressAction<[items: NewItem[]]>;
 }
 
 export function PreviewStep({ preview, importAction }: PreviewStepProps): ReactNode {
@@ -166,13 +167,15 @@ export function PreviewStep({ preview, importAction }: PreviewStepProps): ReactN
         }
         contentContainerStyle={styles.list}
       />
-      <Button
-        label={needsUpgrade ? `Upgrade to import ${countText}` : `Import ${countText}`}
-        isDisabled={selectedItems.length === 0}
-        isLoading={importAction.isRunning}
-        onPress={importSelection}
-        style={styles.button}
-      />
+      <View style={styles.footer}>
+        <ProgressBar progress={importAction.progress} />
+        <Button
+          label={needsUpgrade ? `Upgrade to import ${countText}` : `Import ${countText}`}
+          isDisabled={selectedItems.length === 0}
+          isLoading={importAction.isRunning}
+          onPress={importSelection}
+        />
+      </View>
       {consentSheets}
     </>
   );
@@ -183,5 +186,5 @@ const styles = StyleSheet.create({
   list: { paddingHorizontal: SCREEN_PADDING },
   row: { paddingBottom: 8 },
   header: { paddingTop: 8 },
-  button: { marginHorizontal: SCREEN_PADDING, marginVertical: 8 },
+  footer: { marginHorizontal: SCREEN_PADDING, marginVertical: 8 },
 });

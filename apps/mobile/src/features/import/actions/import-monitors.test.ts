@@ -33,6 +33,17 @@ it('stores forty monitors', async () => {
   expect(await queryMonitors(services.database).fetch()).toHaveLength(40);
 });
 
+it('reports progress that starts at 0 and only rises', async () => {
+  await setPlan(services, 'pro');
+  const { newItems } = await previewImport(FORTY_ROWS, services);
+  const fractions: number[] = [];
+
+  await importMonitors(services, newItems, (_, fraction) => fractions.push(fraction));
+
+  expect([fractions[0], fractions.at(-1)]).toEqual([0, 0.8]);
+  expect(fractions).toEqual([...fractions].sort((first, second) => first - second));
+});
+
 it('creates no monitor and no group beyond the free limit', async () => {
   await expect(importText(FORTY_ROWS)).rejects.toThrow(PlanLimitError);
 

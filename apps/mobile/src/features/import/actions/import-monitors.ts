@@ -7,6 +7,7 @@ import { groupsTable, queryGroups } from '../../../database/tables/groups';
 import { putRow } from '../../../database/transaction';
 import { getDefaultAllowedNetworks, readNetworkForHosts } from '../../../engine/checks/default-networks';
 import { buildNewGroup, findGroupByName } from '../../../engine/edits/edit-groups';
+import { ignoreProgress } from '../../../engine/runtime/progress';
 import { createId } from '../../../engine/runtime/random-ids';
 import type { Services } from '../../../services/services';
 import { getConfigHost } from '../../monitors/actions/form-values';
@@ -25,7 +26,12 @@ async function addMissingGroups(storedGroups: readonly Group[], items: readonly 
 }
 
 /** Creates all of `items` with their groups, or nothing. Throws `PlanLimitError`. */
-export async function importMonitors(services: Services, items: readonly NewItem[]): Promise<Monitor[]> {
+export async function importMonitors(
+  services: Services,
+  items: readonly NewItem[],
+  reportProgress = ignoreProgress,
+): Promise<Monitor[]> {
+  reportProgress('save_monitors', 0);
   await assertRelayCapacity(services, items.filter(({ monitor }) => isRelayMonitor(monitor)).length);
   const network = await readNetworkForHosts(
     services,
@@ -41,5 +47,7 @@ export async function importMonitors(services: Services, items: readonly NewItem
     allowedNetworks: getDefaultAllowedNetworks(getConfigHost(monitor.config), network),
   }));
   const groupChanges = groups.slice(storedGroups.length).map((group) => putRow(groupsTable, group));
-  return createMonitors(services, drafts, groupChanges);
+  return createMonitors(services, drafts, groupChanges, (fraction) =>
+    reportProgress('save_monitors', fraction),
+  );
 }

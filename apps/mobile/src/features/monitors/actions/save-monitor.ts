@@ -97,15 +97,24 @@ function buildNewMonitor(draft: MonitorDraft, createdAt: number): Monitor {
   };
 }
 
+// The share of the work of `createMonitors` that is done once its rows are built, and once they are encoded.
+const BUILD_FRACTION = 0.6;
+const ENCODE_FRACTION = 0.8;
+
 /** Creates all of `drafts` or none, in one transaction with `otherChanges`. Throws `PlanLimitError`. */
 export async function createMonitors(
   services: Services,
   drafts: readonly MonitorDraft[],
   otherChanges: readonly Change[] = [],
+  reportFraction?: (fraction: number) => void,
 ): Promise<Monitor[]> {
   const { database, clock } = services;
   const now = clock.now();
-  const entries = await mapWithYields(drafts, (draft) => ({ draft, monitor: buildNewMonitor(draft, now) }));
+  const entries = await mapWithYields(
+    drafts,
+    (draft) => ({ draft, monitor: buildNewMonitor(draft, now) }),
+    (fraction) => reportFraction?.(fraction * BUILD_FRACTION),
+  );
   const newMonitors = entries.map(({ monitor }) => monitor);
   const reportMonitors = [
     ...(await queryReportMonitors(database).fetch()),
@@ -128,7 +137,9 @@ export async function createMonitors(
       await assertValidLocations(database, monitors);
       await assertValidServerMonitors(services, monitors);
       await assertValidDependencies(database, { monitors });
-      return [...otherChanges, ...(await mapWithYields(monitors, (row) => putRow(monitorsTable, row)))];
+      const insertions = await mapWithYields(monitors, (row) => putRow(monitorsTable, row));
+      reportFraction?.(ENCODE_FRACTION);
+      return [...otherChanges, ...insertions];
     },
     secretEntries,
   );
