@@ -12,6 +12,7 @@ import { useProgressAction } from '../../hooks/use-progress-action';
 import { useRemovalGuard } from '../../hooks/use-removal-guard';
 import { useToast } from '../../hooks/use-toast';
 import { useServices } from '../../services/services-context';
+import { assertNoRunningCommandOnAnyServer } from '../servers/actions/command-runs';
 import type { RestoreSource } from './actions/read-restore-file';
 import { restoreData } from './actions/restore-data';
 
@@ -61,6 +62,7 @@ export function RestoreButton({ source, isDisabled, onRunningChange }: RestoreBu
     else showToast('The restore can no longer be stopped. Wait until it has finished.');
   });
   const requestAction = useAction(async () => {
+    await assertNoRunningCommandOnAnyServer(services);
     const hasData = Object.values(await fetchConfiguration(services.database)).some(
       (rows) => rows.length > 0,
     );

@@ -13,22 +13,27 @@ import { Icon } from '../../components/icon';
 import { ListRow } from '../../components/list-row';
 import { Section } from '../../components/section';
 import { SwitchRow } from '../../components/switch-row';
+import { queryServers } from '../../database/tables/servers';
 import { useAction } from '../../hooks/use-action';
 import { useSetting } from '../../hooks/use-live-query';
 import { useToast } from '../../hooks/use-toast';
 import { useServices } from '../../services/services-context';
+import { assertNoRunningCommandOnAnyServer } from '../servers/actions/command-runs';
+import { useDeletionWithScripts } from '../servers/components/script-removal';
 import { ActionRow } from './action-row';
 import { APP_LOCK_SETTING, LOCK_DELAY_MS, setAppLockEnabled } from './actions/app-lock';
 import { CRASH_REPORTS_SETTING, setCrashReportsEnabled } from './actions/crash-reports';
 import { deleteAllData } from './actions/delete-all-data';
 import { describeLastBackup, LAST_BACKUP_AT_SETTING } from './actions/last-backup';
-import { queryServers } from '../../database/tables/servers';
-import { useDeletionWithScripts } from '../servers/components/script-removal';
 
 function DeleteDataRow(): ReactNode {
   const services = useServices();
   const showToast = useToast();
   const [isConfirming, setIsConfirming] = useState(false);
+  const confirmAction = useAction(async () => {
+    await assertNoRunningCommandOnAnyServer(services);
+    setIsConfirming(true);
+  });
   async function deleteData(): Promise<void> {
     const { isRelayDeletionPending } = await deleteAllData(services);
     showToast(
@@ -51,7 +56,7 @@ function DeleteDataRow(): ReactNode {
         icon={Trash}
         color="statusDown"
         isLoading={deleteAction.isRunning}
-        onPress={() => setIsConfirming(true)}
+        onPress={confirmAction.run}
       />
       <ConfirmSheet
         title="Delete all data?"

@@ -1,6 +1,8 @@
+import type { Server } from '@uptime/core/servers/server';
 import { UserFacingError } from '@uptime/core/user-error';
 import { runUserCommand, type UserCommandResult } from '@uptime/host/commands/run-user-command';
 
+import { queryServers } from '../../../database/tables/servers';
 import { defineRuntimeState } from '../../../engine/runtime/concurrency';
 import type { Services } from '../../../services/services';
 import { runServerChange } from './server-change';
@@ -87,10 +89,18 @@ export function getCommandRuns(services: Services, serverId: string): CommandRun
 }
 
 /** A deleted server has no page with Stop. Only the user decides to interrupt a command, which may be half done. */
-export function assertNoRunningCommand(services: Services, serverId: string): void {
-  const run = getCommandRuns(services, serverId)
+export function assertNoRunningCommand(services: Services, server: Server): void {
+  const run = getCommandRuns(services, server.id)
     .getRuns()
     .find(({ status }) => status === 'running');
   if (run !== undefined)
-    throw new UserFacingError(`${run.command.name} is still running. Wait for it, or stop it first.`);
+    throw new UserFacingError(
+      `${run.command.name} is still running on ${server.name}. Wait for it, or stop it first.`,
+    );
+}
+
+/** Call it before every server is deleted or replaced. */
+export async function assertNoRunningCommandOnAnyServer(services: Services): Promise<void> {
+  for (const server of await queryServers(services.database).fetch())
+    assertNoRunningCommand(services, server);
 }

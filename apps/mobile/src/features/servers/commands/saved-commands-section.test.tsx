@@ -1,5 +1,6 @@
 import { act, screen } from '@testing-library/react-native';
 import type { SampleSshServer } from '@uptime/dev/servers/ssh/sample-ssh-server';
+import { readBackupFixture } from '@uptime/test/support/backup';
 import { fillField } from '@uptime/test/support/fill-field';
 import { pressButton } from '@uptime/test/support/press-button';
 import { createScreenServices, renderApp } from '@uptime/test/support/render-app';
@@ -130,6 +131,24 @@ describe('a running command', () => {
     await pressButton('Delete server');
 
     expect(await screen.findByText(/^Check is still running/)).toBeOnTheScreen();
+  });
+
+  it('prevents the deletion of all data', async () => {
+    await act(async () => router.replace('/settings'));
+
+    await pressButton('Delete all data');
+
+    expect(await screen.findByText(/^Check is still running on db-01/)).toBeOnTheScreen();
+  });
+
+  it('prevents a restore', async () => {
+    services.files.fileToPick = { name: 'export.json', content: readBackupFixture('format-2.json') };
+    await act(async () => router.replace('/restore'));
+    await pressButton('Choose a file');
+
+    await pressButton('Restore this file');
+
+    expect(await screen.findByText(/^Check is still running on db-01/)).toBeOnTheScreen();
   });
 });
 

@@ -24,7 +24,7 @@ export function ServerMenu({ server }: { server: Server }): ReactNode {
   const [openSheet, setOpenSheet] = useState<'menu' | 'delete' | null>(null);
   const confirmAction = useAction(async () => {
     await assertServerDeletable(services, server.id);
-    assertNoRunningCommand(services, server.id);
+    assertNoRunningCommand(services, server);
     setOpenSheet('delete');
   });
   const serverMonitors = useLiveQuery(queryServerLocatedMonitors) ?? [];
