@@ -78,6 +78,34 @@ describe('an integration that the relay polls', () => {
 
     expect(await syncAndFetchMinutes()).toEqual({ up: 199, down: 0 });
   });
+
+  it('leaves out a pause that ended in the hour of the previous sync', async () => {
+    await advanceTime(140 * MINUTE_MS);
+    fixture.setStatuses('paused');
+    await advanceTime(POLL_STEP_MS);
+    fixture.setStatuses('up');
+    await advanceTime(POLL_STEP_MS);
+    await syncAndFetchMinutes();
+    await advanceTime(3 * HOUR_MS);
+
+    expect(await syncAndFetchMinutes()).toEqual({ up: 299, down: 0 });
+  });
+
+  it('does not download a pause again that the history has passed', async () => {
+    fixture.setStatuses('paused');
+    await advanceTime(HOUR_MS);
+    fixture.setStatuses('up');
+    await advanceTime(2 * HOUR_MS);
+    await syncAndFetchMinutes();
+    const sendRequest = jest.spyOn(fixture.services.httpClient, 'sendRequest');
+
+    await downloadIntegrations(fixture.services);
+
+    const { body } = await sendRequest.mock.results[0]?.value;
+    expect(JSON.parse(new TextDecoder().decode(body))).toMatchObject({
+      integrations: [{ monitorCoverage: [{ gaps: [] }] }],
+    });
+  });
 });
 
 describe('an integration with only a webhook', () => {

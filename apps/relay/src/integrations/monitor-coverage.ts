@@ -19,11 +19,15 @@ type Gaps = MonitorCoverage['gaps'];
 
 export const MAX_GAP_COUNT = 32;
 
+function listGapsSince(gaps: Gaps, since: number): Gaps {
+  return gaps.filter(({ endAt }) => endAt === null || endAt > since);
+}
+
 /** Beyond `MAX_GAP_COUNT` the two oldest gaps merge, so that a pause never counts as up. */
 export function applyStatusToGaps(gaps: Gaps, status: ReportedStatus, now: number): Gaps {
   if (isKnownStatus(status)) return gaps.map(({ startAt, endAt }) => ({ startAt, endAt: endAt ?? now }));
   if (gaps.at(-1)?.endAt === null) return gaps;
-  const retainedGaps = gaps.filter(({ endAt }) => (endAt ?? now) > now - RESOLVED_INCIDENT_RETENTION_MS);
+  const retainedGaps = listGapsSince(gaps, now - RESOLVED_INCIDENT_RETENTION_MS);
   const nextGaps = [...retainedGaps, { startAt: now, endAt: null }];
   const [first, second, ...others] = nextGaps;
   if (nextGaps.length <= MAX_GAP_COUNT || first === undefined || second === undefined) return nextGaps;
@@ -80,14 +84,20 @@ export function recordWebhookStatuses(
   );
 }
 
+/** Describes only the time after `coverageSince`, so that a regular sync downloads no old gaps. */
 export async function loadCoverage(
   database: Database,
   integration: IntegrationRow,
+  coverageSince: number,
   now: number,
 ): Promise<Pick<RelayIntegration, 'monitorCoverage' | 'webhookRanges'>> {
-  const monitorCoverage = await listMonitorCoverage(database, integration);
+  const since = Math.max(coverageSince, now - RESOLVED_INCIDENT_RETENTION_MS);
+  const monitorCoverage = (await listMonitorCoverage(database, integration)).map((coverage) => ({
+    ...coverage,
+    gaps: listGapsSince(coverage.gaps, since),
+  }));
   const firstWebhookSince = Math.min(...monitorCoverage.map(({ webhookSince }) => webhookSince ?? Infinity));
-  const startAt = Math.max(firstWebhookSince, now - RESOLVED_INCIDENT_RETENTION_MS);
+  const startAt = Math.max(firstWebhookSince, since);
   // A provider that has stopped sends no webhook, so silence counts only up to its last sign of running.
   const endAt = Math.max(integration.listedAt ?? 0, integration.lastWebhookAt ?? 0);
   if (startAt >= endAt) return { monitorCoverage };

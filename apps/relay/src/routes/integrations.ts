@@ -1,7 +1,7 @@
-import { receiptQuerySchema } from '@uptime/core/relay/incidents';
 import {
   deleteIntegrationQuerySchema,
   getIntegrationsResponseSchema,
+  integrationListQuerySchema,
   integrationParamsSchema,
   MAX_INTEGRATION_BODY_BYTES,
   MAX_INTEGRATIONS_PER_DEVICE,
@@ -57,7 +57,7 @@ const deleteSchema = {
 const listSchema = {
   summary: 'List the state and monitors of each integration',
   security: DEVICE_SECURITY,
-  querystring: receiptQuerySchema,
+  querystring: integrationListQuerySchema,
   response: { 200: getIntegrationsResponseSchema },
 };
 
@@ -83,6 +83,7 @@ function buildRelayIntegration(row: IntegrationRow, monitors: ObservedMonitor[])
 async function* loadIntegrationPages(
   database: Database,
   deviceId: number,
+  coverageSince: number,
   now: number,
 ): AsyncGenerator<RelayIntegration[]> {
   const convertRemoteId = await loadRemoteIdConverter(database, deviceId);
@@ -93,7 +94,8 @@ async function* loadIntegrationPages(
       ...monitor,
       remoteId: convertRemoteId(id, monitor.remoteId),
     }));
-    yield [{ ...buildRelayIntegration(row, monitors), ...(await loadCoverage(database, row, now)) }];
+    const coverage = await loadCoverage(database, row, coverageSince, now);
+    yield [{ ...buildRelayIntegration(row, monitors), ...coverage }];
   }
 }
 
@@ -103,7 +105,12 @@ export function registerIntegrationRoutes(server: Server, context: RelayContext)
     await storeBacklogForSync(context, device.id, 'connection', request.query);
     return sendPagedBody(reply, {
       listName: 'integrations',
-      pages: loadIntegrationPages(context.database, device.id, context.clock.now()),
+      pages: loadIntegrationPages(
+        context.database,
+        device.id,
+        request.query.coverageSince,
+        context.clock.now(),
+      ),
     });
   });
 

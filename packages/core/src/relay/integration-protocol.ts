@@ -10,7 +10,7 @@ import {
 } from '../monitors/monitor-config';
 import { reportedStatusSchema } from '../monitors/monitor-state';
 import { nameSchema } from '../text';
-import { alertSchema } from './incidents';
+import { alertSchema, receiptQuerySchema } from './incidents';
 import { MAX_ID_LENGTH } from './limits';
 import { alertSettingsSchema, idSchema, remoteIdSchema } from './alert-settings';
 
@@ -163,6 +163,11 @@ const monitorCoverageSchema = z.object({
 });
 export type MonitorCoverage = z.infer<typeof monitorCoverageSchema>;
 
+/** Query of `GET /integrations`. The response omits the gaps and webhook ranges that ended by `coverageSince`. */
+export const integrationListQuerySchema = receiptQuerySchema.extend({
+  coverageSince: z.coerce.number().int().min(0).default(0),
+});
+
 export const relayIntegrationSchema = z.object({
   id: z.string(),
   provider: providerIdSchema,
@@ -177,7 +182,7 @@ export const relayIntegrationSchema = z.object({
   polledRange: timeRangeSchema.optional(),
   /** The time in which the relay received webhooks, up to the provider's last webhook or listing. In order. */
   webhookRanges: z.array(timeRangeSchema).optional(),
-  /** Omits the monitors that have neither a webhook nor a gap. */
+  /** Omits the monitors that have never had a webhook or a gap. */
   monitorCoverage: z.array(monitorCoverageSchema).optional(),
   /** Time of the last webhook call, test messages included. */
   lastWebhookAt: timestampSchema.nullable(),

@@ -14,7 +14,7 @@ import {
   getStoredListing,
   storeIntegrationChanges,
 } from '../integrations/integration-snapshot';
-import { getSyncStateSetting } from '../integrations/sync-state';
+import { getSyncStateSetting, querySyncStates } from '../integrations/sync-state';
 import { fetchRelayIntegrations } from './integration-requests';
 import { storeIntegrationUptime } from './integration-uptime';
 import { RelayError, sendReceipts } from './relay-client';
@@ -56,9 +56,15 @@ async function storeRelayReport(services: Services, report: RelayIntegration): P
 
 /** Stores what the relay has learned from webhooks and its own polls. `syncWithRelay` reports an unreachable relay. */
 export async function downloadIntegrations(services: Services): Promise<void> {
-  if (!(await queryIntegrations(services.database).fetch()).some(isActiveOnRelay)) return;
+  const { database } = services;
+  const integrationIds = (await queryIntegrations(database).fetch())
+    .filter(isActiveOnRelay)
+    .map(({ id }) => id);
+  if (integrationIds.length === 0) return;
+  const syncStates = [...(await querySyncStates(database, integrationIds).fetch()).values()];
+  const coverageSince = Math.min(...syncStates.map(({ relayPolledUntil = 0 }) => relayPolledUntil));
   try {
-    for (const report of await fetchRelayIntegrations(services)) {
+    for (const report of await fetchRelayIntegrations(services, coverageSince)) {
       await storeRelayReport(services, report);
       await storeIntegrationUptime(services, report);
     }

@@ -168,7 +168,11 @@ export async function loadStatusUpload(
 }
 
 /** Rejects with `RelayError`. */
-export async function fetchRelayIntegrations(services: Services): Promise<RelayIntegration[]> {
-  const request = { method: 'GET', path: '/integrations?sendsReceipts=true' } as const;
+export async function fetchRelayIntegrations(
+  services: Services,
+  coverageSince = 0,
+): Promise<RelayIntegration[]> {
+  const path = `/integrations?sendsReceipts=true&coverageSince=${coverageSince}`;
+  const request = { method: 'GET', path } as const;
   return (await sendRelayRequest(services, request, getIntegrationsResponseSchema)).integrations;
 }
