@@ -14,7 +14,7 @@ import {
 } from '@uptime/core/monitors/monitor';
 
 import { queryUnresolvedIncidents } from '../../database/tables/incidents';
-import { queryMonitors } from '../../database/tables/monitors';
+import { queryMonitors, queryMonitorsById } from '../../database/tables/monitors';
 import type { Services } from '../../services/services';
 import { fetchAncestorGraph, fetchEffectiveGraph, queryEffectiveWindows } from '../context/dependencies';
 import { isStorageWritable } from '../delivery/app-failures';
@@ -97,7 +97,14 @@ export async function fetchDueMonitors(
     (canCheckEarly(monitor) &&
       ((monitor.state.checkedAt ?? 0) < (relayFailureTimes.get(monitor.groupId) ?? 0) ||
         urgentIds.has(monitor.id)));
-  return (await mapInBatches(monitors, (monitor) => (isDue(monitor) ? [monitor] : []))).flat();
+  const dueIds = (await mapInBatches(monitors, (monitor) => (isDue(monitor) ? [monitor.id] : []))).flat();
+  // They are read again, because an edit or the result of a running check can be stored during a yield.
+  const currentMonitors = await queryMonitorsById(database, dueIds).fetch();
+  const currentById = new Map(currentMonitors.map((monitor) => [monitor.id, monitor]));
+  return dueIds
+    .flatMap((id) => currentById.get(id) ?? [])
+    .filter(isCheckedMonitor)
+    .filter(isDue);
 }
 
 /** Returns the ancestors of the integrations' monitors, as far as the phone checks them. */
