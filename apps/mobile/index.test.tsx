@@ -17,6 +17,7 @@ import {
   pressText,
   RELAY_ALERT,
   runColdBackgroundCycle,
+  terminateApp,
 } from '@uptime/test/support/native/app';
 import { registerBackgroundTask } from '@uptime/test/support/native/modules';
 import {
@@ -26,7 +27,7 @@ import {
   receiveRelayPush,
   timeOutNextHandling,
 } from '@uptime/test/support/native/notifications';
-import { nativeEvents } from '@uptime/test/support/native/runtime';
+import { nativeEvents, nativeState, runNativeTask } from '@uptime/test/support/native/runtime';
 import { waitUntil } from '@uptime/test/support/relay/wait-until';
 import { Platform } from 'react-native';
 
@@ -126,6 +127,20 @@ describe('in the foreground', () => {
     await waitForScheduledReminders();
 
     expect(getShownAlerts()).toMatchObject([{ title: 'NAS is down', ...CRITICAL_INCIDENT_FIELDS }]);
+  });
+
+  it('does not repeat a reminder that came due while the app was loading', async () => {
+    await insertFailingMonitor();
+    await runColdBackgroundCycle();
+    terminateApp();
+    nativeState.isInForeground = true;
+    advanceSystemTime(6 * MINUTE_MS);
+    fireDueAlarms();
+
+    await launchInForeground();
+    await runNativeTask('monitoring-cycle');
+
+    expect(getShownTitles()).toEqual(['NAS is down', 'NAS is still down']);
   });
 
   it('shows an alert that timed out while JavaScript was busy', async () => {

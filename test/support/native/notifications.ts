@@ -104,13 +104,14 @@ function showRequest(request: NativeRequest): void {
   });
 }
 
-/** ExpoHandlingDelegate.kt and NotificationCenterManager.swift: in the foreground, only JavaScript can show it. */
+/** ExpoHandlingDelegate.kt and NotificationCenterManager.swift, as patched: in the foreground, JavaScript decides. */
 function receiveRequest(request: NativeRequest): void {
   if (!nativeState.isInForeground) return showRequest(request);
   const notification = { request, date: Date.now() };
   nativeEvents.emit('onDidReceiveNotification', notification);
   // NotificationsHandler.kt drops a data-only message.
   if (request.trigger?.remoteMessage) return;
+  if (nativeEvents.listenerCount('onHandleNotification') === 0) return showRequest(request);
   unhandledRequests.set(request.identifier, request);
   nativeEvents.emit('onHandleNotification', { id: request.identifier, notification });
 }

@@ -45,7 +45,7 @@ async function scheduleAlert({ id, dueAt, alert }: ScheduledAlert): Promise<void
  * permission is revoked, but expo-notifications still lists them. Both events end the process.
  */
 export function createAlertScheduler(): Notifications['replaceScheduledAlerts'] {
-  let previousJsons = new Set<string>();
+  let previousJsonsById = new Map<string, string>();
 
   return async (scheduledAlerts) => {
     const requests = await ExpoNotifications.getAllScheduledNotificationsAsync();
@@ -56,10 +56,13 @@ export function createAlertScheduler(): Notifications['replaceScheduledAlerts'] 
       }
     }
     for (const scheduledAlert of scheduledAlerts) {
-      const isUnchanged =
-        listedIds.includes(scheduledAlert.id) && previousJsons.has(JSON.stringify(scheduledAlert));
-      if (!isUnchanged) await scheduleAlert(scheduledAlert);
+      const { id, dueAt } = scheduledAlert;
+      const isListed = listedIds.includes(id);
+      const isUnchanged = isListed && previousJsonsById.get(id) === JSON.stringify(scheduledAlert);
+      // An alert can come due between its planning and this call.
+      const wasShown = !isListed && previousJsonsById.has(id) && dueAt <= Date.now();
+      if (!isUnchanged && !wasShown) await scheduleAlert(scheduledAlert);
     }
-    previousJsons = new Set(scheduledAlerts.map((scheduledAlert) => JSON.stringify(scheduledAlert)));
+    previousJsonsById = new Map(scheduledAlerts.map((alert) => [alert.id, JSON.stringify(alert)]));
   };
 }
