@@ -1,0 +1,3 @@
+const createMetroConfig = require('@uptime/mobile/create-metro-config');
+
+module.exports = createMetroConfig(__dirname, process.env);
