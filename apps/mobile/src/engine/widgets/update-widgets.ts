@@ -1,3 +1,4 @@
+import { yieldToEventLoop } from '@uptime/core/event-loop';
 import { getStripStartAt } from '@uptime/core/history/uptime';
 import { getBucketStart, MINUTE_MS } from '@uptime/core/time';
 
@@ -19,11 +20,15 @@ import {
 } from './widget-items';
 import { buildWidgetTimeline, STORAGE_FAILURE_TIMELINE, WIDGET_STRIP_LAYOUT } from './widget-timeline';
 
+/** The status context reads every monitor again, so from this many it gets a task of its own. */
+const MIN_MONITORS_FOR_YIELD = 100;
+
 const getPublishedState = defineRuntimeState(() => ({ fingerprint: '' }));
 
 async function loadStoredTimeline(services: Services): Promise<WidgetTimeline> {
   const { database, clock } = services;
   const monitors = await queryVisibleMonitors(database).fetch();
+  if (monitors.length >= MIN_MONITORS_FOR_YIELD) await yieldToEventLoop();
   const selection = await querySetting(database, WIDGET_SELECTION_SETTING).fetch();
   const incidents = await queryUnresolvedIncidents(database).fetch();
   const context = await loadStatusContext(services);

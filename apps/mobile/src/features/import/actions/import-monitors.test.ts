@@ -44,6 +44,14 @@ it('reports progress that starts at 0 and only rises', async () => {
   expect(fractions).toEqual([...fractions].sort((first, second) => first - second));
 });
 
+it('updates the widgets before an import of 100 monitors resolves', async () => {
+  await setPlan(services, 'pro');
+
+  await importText(Array.from({ length: 100 }, (_, index) => `host${index}.example.com`).join('\n'));
+
+  expect(services.widgets.timelines.at(-1)?.current.rows).not.toHaveLength(0);
+});
+
 it('creates no monitor and no group beyond the free limit', async () => {
   await expect(importText(FORTY_ROWS)).rejects.toThrow(PlanLimitError);
 
