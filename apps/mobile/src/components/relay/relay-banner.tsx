@@ -47,10 +47,15 @@ function TransferBanner({ reconnectAction }: { reconnectAction: Action<[]> }): R
   );
 }
 
-function ConflictBanner(): ReactNode {
+interface RelayBannerProps {
+  /** Set on a monitor's page, which explains that monitor's URL conflict itself. */
+  monitorId?: string;
+}
+
+function ConflictBanner({ monitorId }: RelayBannerProps): ReactNode {
   const conflictingIds = useSetting(CONFLICTING_MONITOR_IDS_SETTING) ?? [];
   const [firstId] = conflictingIds;
-  if (firstId === undefined) return null;
+  if (firstId === undefined || conflictingIds.some((id) => id === monitorId)) return null;
   return (
     <Banner
       tone="degraded"
@@ -101,18 +106,21 @@ export function RelayStatusBanner(): ReactNode {
 }
 
 /** Renders nothing while real-time alerts work. */
-export function RelayBanner(): ReactNode {
+export function RelayBanner({ monitorId }: RelayBannerProps): ReactNode {
   if (useSetting(RELAY_STATUS_SETTING) !== 'connected') return <RelayStatusBanner />;
   return (
     <>
-      <ConflictBanner />
+      <ConflictBanner monitorId={monitorId} />
       <WebhookConflictBanner />
     </>
   );
 }
 
 /** Says why the statuses on a screen are not current: the phone is offline, or the relay is not syncing. */
-export function ConnectionBanner({ usesRelay = true }: { usesRelay?: boolean }): ReactNode {
+export function ConnectionBanner({
+  usesRelay = true,
+  monitorId,
+}: RelayBannerProps & { usesRelay?: boolean }): ReactNode {
   if (useNetworkState()?.isConnected === false) return <OfflineBanner />;
-  return usesRelay && <RelayBanner />;
+  return usesRelay && <RelayBanner monitorId={monitorId} />;
 }

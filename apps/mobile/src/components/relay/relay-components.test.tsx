@@ -7,6 +7,9 @@ import { insertRows, startTestHttpServer } from '@uptime/test/support/seed';
 import type { TestServices } from '@uptime/test/support/test-services';
 
 import { monitorsTable } from '../../database/tables/monitors';
+import { savePreference } from '../../engine/commit/commit-changes';
+import { RELAY_STATUS_SETTING } from '../../engine/context/relay-status';
+import { CONFLICTING_MONITOR_IDS_SETTING } from '../../engine/relay/relay-settings';
 import { uploadPendingChanges } from '../../engine/relay/relay-sync';
 
 let unavailableRelay: HttpServer;
@@ -43,6 +46,18 @@ it.each(['/', '/monitor/backup'])('says at %s that a change has not reached the 
   await renderApp(services, location);
 
   expect(await screen.findByText('Changes not sent yet')).toBeOnTheScreen();
+});
+
+it('explains a URL conflict once on the monitor’s page', async () => {
+  // A relay that never answers leaves the stored status as it is.
+  services.httpClient = { sendRequest: () => new Promise(() => {}) };
+  await savePreference(services.database, RELAY_STATUS_SETTING, 'connected');
+  await savePreference(services.database, CONFLICTING_MONITOR_IDS_SETTING, ['backup']);
+
+  await renderApp(services, '/monitor/backup');
+  await screen.findByText('Another phone uses this URL');
+
+  expect(screen.queryByText('New URL needed for 1 monitor')).toBeNull();
 });
 
 it('copies the ping URL', async () => {

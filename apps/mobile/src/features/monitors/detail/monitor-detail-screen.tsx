@@ -66,7 +66,7 @@ function MonitorContent({ detail, onMute }: { detail: MonitorDetail; onMute: () 
     <ScreenScroll refreshAction={refreshAction}>
       <MonitorHeader detail={detail} timeline={timeline} />
       <MonitorActions detail={detail} onMute={onMute} />
-      <ConnectionBanner usesRelay={getEvaluator(monitor, context.integrations) === 'relay'} />
+      <ConnectionBanner usesRelay={getEvaluator(monitor, context.integrations) === 'relay'} monitorId={id} />
       <UnsentChangesBanner subjectIds={[id, monitor.groupId]} />
       <LocationBanner monitor={monitor} />
       <UnverifiedBanner monitors={[monitor]} />
