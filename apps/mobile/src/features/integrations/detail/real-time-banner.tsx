@@ -64,13 +64,13 @@ export function RealTimeBanner({ status, syncAction, onOpenSetup }: RealTimeBann
       );
     case 'relay_poll_failed': {
       const isKeyRejected = syncState.relay?.state === 'auth_failed';
-      const advice = isKeyRejected
+      const recoveryText = isKeyRejected
         ? 'The service rejects the key when the relay sends it. Use a key that is not limited to certain IP addresses.'
         : `${syncState.relay?.detail ?? ''} The service must accept requests from the internet.`;
       return (
         <Banner
           {...appearance}
-          message={`Alerts can be hours late with the app closed. ${advice}`}
+          message={`Alerts can be hours late with the app closed. ${recoveryText}`}
           action={
             isKeyRejected
               ? { label: 'Enter key', onPress: () => openEditForm(integration) }
