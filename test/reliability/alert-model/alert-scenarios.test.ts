@@ -70,3 +70,25 @@ describe.each<[string, MonitorName]>([
     expect(listTitles(notifications)).toEqual([`${name} is down`, `${name} is back up`]);
   });
 });
+
+describe('in a group that the phone and the relay watch', () => {
+  async function listAudibleSenders(delayedName: MonitorName): Promise<Notification['sender'][]> {
+    const names: MonitorName[] = ['Website', 'Export'];
+    const notifications = await collectNotifications(
+      [
+        { kind: 'setGroup', names, group: 'Lab' },
+        { kind: 'setAlertSettings', name: delayedName, settings: { alertDelaySec: 60 } },
+      ],
+      buildOutageSteps(names, 3),
+    );
+    return notifications.filter(isAudible).map(({ sender }) => sender);
+  }
+
+  it('only the phone is audible when the relay’s monitor has an alert delay', async () => {
+    expect(await listAudibleSenders('Export')).toEqual(['phone']);
+  });
+
+  it('only the relay is audible when the phone’s monitor has an alert delay', async () => {
+    expect(await listAudibleSenders('Website')).toEqual(['relay']);
+  });
+});

@@ -1,13 +1,15 @@
 import type { AlertPolicies, AlertPolicy } from '@uptime/core/alerting/alert-policy';
+import { getMemberIncidents, type PhoneIncident } from '@uptime/core/alerting/incident';
 import { isSameOutage } from '@uptime/core/alerting/outages';
 import { isMonitorActive, type Monitor } from '@uptime/core/monitors/monitor';
 import type { AlertSettings, MonitorReference } from '@uptime/core/relay/alert-settings';
 import type { UploadedCheckInput } from '@uptime/core/relay/checks';
+import { SECOND_MS } from '@uptime/core/time';
 
 import { queryUnresolvedIncidents } from '../../database/tables/incidents';
 import { queryMonitorsById } from '../../database/tables/monitors';
 import type { Services } from '../../services/services';
-import { loadAlertPolicies } from '../context/alert-policies';
+import { loadAlertPolicies, loadIncidentPolicies } from '../context/alert-policies';
 
 /** The fields that every entry of `PUT /monitors` has. */
 export type UploadedFields = Omit<UploadedCheckInput, 'source'>;
@@ -41,26 +43,46 @@ export function buildAlertSettings(policy: AlertPolicy): AlertSettings {
   };
 }
 
+/** True when `relayRoot` has not alerted, and no alert delay of its monitors had ended by `timestamp`. */
+async function wasDelayedPast(
+  services: Services,
+  relayRoot: PhoneIncident,
+  incidents: readonly PhoneIncident[],
+  timestamp: number,
+): Promise<boolean> {
+  if (relayRoot.alertedAt !== null) return false;
+  const members = getMemberIncidents(relayRoot, incidents);
+  const policies = await loadIncidentPolicies(services, members);
+  return members.every(({ monitorId, startedAt }) => {
+    const alertDelaySec = policies.get(monitorId ?? '')?.alertDelaySec ?? 0;
+    return startedAt + alertDelaySec * SECOND_MS > timestamp;
+  });
+}
+
 /**
- * Returns the audible alerts of the phone's open incidents, by group id. It omits an outage that the relay has
- * reported, because the phone's alert may then have been passive in favor of the relay's.
+ * Returns the audible alerts of the phone's open incidents, by group id. It omits an outage for which the relay can
+ * have alerted first, because the phone's alert may then have been passive in favor of the relay's.
  */
-async function loadGroupAlerts({
-  database,
-}: Services): Promise<Map<string | null, AlertPolicy['groupAlert']>> {
-  const roots = (await queryUnresolvedIncidents(database).fetch()).filter(
+async function loadGroupAlerts(services: Services): Promise<Map<string | null, AlertPolicy['groupAlert']>> {
+  const incidents = await queryUnresolvedIncidents(services.database).fetch();
+  const roots = incidents.filter(
     ({ groupId, parentIncidentId }) => groupId !== null && parentIncidentId === null,
   );
-  return new Map(
-    roots
-      .filter(({ owner, acknowledgedAt }) => owner === 'phone' && acknowledgedAt === null)
-      .filter(({ alertedAt, flapState }) => alertedAt !== null && flapState !== 'alerted')
-      .filter((root) => !roots.some((otherRoot) => isSameOutage(root, otherRoot)))
-      .map(({ groupId, startedAt, wasAlertCritical }) => [
-        groupId,
-        { startedAt, isCritical: wasAlertCritical },
-      ]),
-  );
+  const groupAlerts = new Map<string | null, AlertPolicy['groupAlert']>();
+  for (const root of roots) {
+    const { owner, acknowledgedAt, alertedAt, flapState } = root;
+    if (owner !== 'phone' || acknowledgedAt !== null || alertedAt === null || flapState === 'alerted')
+      continue;
+    const relayRoots = roots.filter((otherRoot) => isSameOutage(root, otherRoot));
+    const delayFlags = await Promise.all(
+      relayRoots.map((relayRoot) => wasDelayedPast(services, relayRoot, incidents, alertedAt)),
+    );
+    if (delayFlags.includes(false)) continue;
+    // The relay applies the alert only to its incidents that start at or after `startedAt`.
+    const startedAt = Math.min(root.startedAt, ...relayRoots.map((relayRoot) => relayRoot.startedAt));
+    groupAlerts.set(root.groupId, { startedAt, isCritical: root.wasAlertCritical });
+  }
+  return groupAlerts;
 }
 
 export async function loadUploadedFields(
