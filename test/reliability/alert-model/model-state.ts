@@ -36,6 +36,8 @@ export interface Settings {
 
 export interface ModelState {
   downNames: Set<MonitorName>;
+  /** `downNames` as of each monitor's latest request. */
+  checkedDownNames: Set<MonitorName>;
   /** `downNames` as of each monitor's latest check, or of the latest check that was due. */
   sampledDownNames: Set<MonitorName>;
   network: NetworkName;
@@ -107,6 +109,7 @@ export function createModelState(): ModelState {
   };
   return {
     downNames: new Set(),
+    checkedDownNames: new Set(),
     sampledDownNames: new Set(),
     network: 'home',
     settings,
@@ -114,14 +117,16 @@ export function createModelState(): ModelState {
   };
 }
 
+function setMembership(names: Set<MonitorName>, name: MonitorName, isMember: boolean): void {
+  if (isMember) names.add(name);
+  else names.delete(name);
+}
+
 export function applyCommand(state: ModelState, command: Command, now: number): void {
   const { monitors, groups } = state.settings;
   switch (command.kind) {
     case 'setDown':
-      for (const name of command.names) {
-        if (command.isDown) state.downNames.add(name);
-        else state.downNames.delete(name);
-      }
+      for (const name of command.names) setMembership(state.downNames, name, command.isDown);
       break;
     case 'setAlertSettings':
       for (const name of isOneOf(EXTERNAL_NAMES, command.name) ? EXTERNAL_NAMES : [command.name])
@@ -132,6 +137,8 @@ export function applyCommand(state: ModelState, command: Command, now: number): 
       break;
     case 'setInterval':
       monitors[command.name].intervalSec = command.intervalSec;
+      // A check that came due while the app was closed may no longer be due.
+      setMembership(state.sampledDownNames, command.name, state.checkedDownNames.has(command.name));
       break;
     case 'delete':
       state.settings.deletedNames.push(command.name);
@@ -247,7 +254,7 @@ export function updateSamples(
   isAppClosed: boolean,
   startedAt: number,
 ): void {
-  const { downNames, sampledDownNames, settings } = state;
+  const { downNames, checkedDownNames, sampledDownNames, settings } = state;
   const facts = mapMonitors((name) => getFacts(state, name, isAppClosed, startedAt));
   const getRequestAgeMs = (name: MonitorName): number => startedAt - (requestTimes.get(name) ?? 0);
   const failedNames = CHECKED_NAMES.filter(
@@ -265,7 +272,7 @@ export function updateSamples(
   }
 
   for (const name of MONITOR_NAMES.filter(isSampled)) {
-    if (downNames.has(name)) sampledDownNames.add(name);
-    else sampledDownNames.delete(name);
+    setMembership(sampledDownNames, name, downNames.has(name));
+    if (getRequestAgeMs(name) <= 0) setMembership(checkedDownNames, name, downNames.has(name));
   }
 }
