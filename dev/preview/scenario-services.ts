@@ -1,3 +1,7 @@
+import { isReportMonitor } from '@uptime/core/monitors/server-monitors';
+import { monitorsTable, queryMonitors } from '@uptime/mobile/src/database/tables/monitors';
+import { applyChanges, putRow } from '@uptime/mobile/src/database/transaction';
+import { createToken } from '@uptime/mobile/src/engine/runtime/random-ids';
 import { completeOnboarding } from '@uptime/mobile/src/features/onboarding/actions/complete-onboarding';
 
 import { START_AT } from '../builders';
@@ -13,6 +17,17 @@ function loadScenarios(): Map<string, Scenario> {
   return new Map(modules.flatMap(({ scenarios }) => Object.entries(scenarios)));
 }
 
+/** Each page load is a new device of one relay, which refuses a token that an earlier device has uploaded. */
+async function replacePingTokens({ database }: FakeServices): Promise<void> {
+  const changes = (await queryMonitors(database).fetch()).flatMap((monitor) => {
+    const { config } = monitor;
+    // A report monitor's token is part of its server's script revision.
+    if (!('pingToken' in config) || isReportMonitor(monitor)) return [];
+    return putRow(monitorsTable, { ...monitor, config: { ...config, pingToken: createToken() } });
+  });
+  await applyChanges(database, changes);
+}
+
 /** The preview with a stopped clock, no scheduler, and seeded data in memory. */
 export async function createScenarioServices(name: string): Promise<FakeServices> {
   const scenarios = loadScenarios();
@@ -26,5 +41,6 @@ export async function createScenarioServices(name: string): Promise<FakeServices
   };
   await completeOnboarding(services);
   await seedScenario(services);
+  await replacePingTokens(services);
   return services;
 }

@@ -79,6 +79,7 @@ export const scenarios: Record<string, Scenario> = {
   'relay-conflict': ({ database }) =>
     applyChanges(database, [
       putHeartbeat(CONFLICT_STATE),
+      putSetting(RELAY_STATUS_SETTING, 'connected'),
       putSetting(CONFLICTING_MONITOR_IDS_SETTING, ['offsite']),
     ]),
 };
