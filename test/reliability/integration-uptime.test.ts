@@ -101,8 +101,8 @@ describe('an integration that the relay polls', () => {
 
     await downloadIntegrations(fixture.services);
 
-    const { body } = await sendRequest.mock.results[0]?.value;
-    expect(JSON.parse(new TextDecoder().decode(body))).toMatchObject({
+    const response = await sendRequest.mock.results[0]?.value;
+    expect(JSON.parse(new TextDecoder().decode(response.body))).toMatchObject({
       integrations: [{ monitorCoverage: [{ gaps: [] }] }],
     });
   });
