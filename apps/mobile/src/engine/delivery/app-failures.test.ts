@@ -1,10 +1,14 @@
-import { MINUTE_MS } from '@uptime/core/time';
 import { buildHttpConfig, buildMonitor } from '@uptime/dev/builders';
 import { NO_NETWORK } from '@uptime/dev/fakes/network-info';
 import { seedSecrets } from '@uptime/dev/scenarios/sample-secrets';
 import type { HttpServer } from '@uptime/dev/servers/targets/http-server';
+import {
+  ignoreReportedErrors,
+  restartApp,
+  runCycles,
+  startPingedHeartbeat,
+} from '@uptime/test/support/app-failures';
 import { connectTestProvider, fetchDisplayStatuses } from '@uptime/test/support/integration-fixture';
-import { startHeartbeatFixture } from '@uptime/test/support/relay-services';
 import {
   fetchMonitor,
   getDeliveredTitles,
@@ -18,43 +22,15 @@ import type { TestServices } from '@uptime/test/support/test-services';
 import { monitorsTable } from '../../database/tables/monitors';
 import { runMonitoringCycle } from '../cycle/monitoring-cycle';
 import { setMonitorsPaused } from '../edits/update-monitors';
-import { syncWithRelay } from '../relay/relay-sync';
 
 const HTTP_SECRETS = { credentials: { username: 'admin', password: 'secret' }, headers: [] };
 
 let services: TestServices;
 let server: HttpServer;
 
-async function runCycles(cycleCount: number): Promise<void> {
-  for (let index = 0; index < cycleCount; index += 1) {
-    services.clock.advanceTime(MINUTE_MS);
-    await runMonitoringCycle(services);
-  }
-}
-
-/** In-memory state belongs to a `Services` object, so a copy behaves as a new process. */
-function restartApp(): void {
-  services = { ...services };
-}
-
-/** The failures in this file also reach the crash reporter. */
-function ignoreReportedErrors(): void {
-  services.crashReporter.reportError = () => {};
-}
-
-async function startUpHeartbeat(): Promise<void> {
-  const fixture = await startHeartbeatFixture();
-  services = fixture.services;
-  ignoreReportedErrors();
-  await fixture.sendPing();
-  await syncWithRelay(services);
-  await fixture.advanceTime(1000);
-  await fixture.sendPing();
-}
-
 beforeEach(() => {
   services = createTestServices();
-  ignoreReportedErrors();
+  ignoreReportedErrors(services);
 });
 
 describe('with an unreadable keychain and a monitor with credentials', () => {
@@ -69,7 +45,7 @@ describe('with an unreadable keychain and a monitor with credentials', () => {
     ]);
     await runMonitoringCycle(services);
     services.secretStore.isUnreadable = true;
-    await runCycles(1);
+    await runCycles(services, 1);
   });
 
   it('shows only that monitor as unknown', async () => {
@@ -81,9 +57,9 @@ describe('with an unreadable keychain and a monitor with credentials', () => {
   });
 
   it('does not notify again after a restart', async () => {
-    restartApp();
+    services = restartApp(services);
 
-    await runCycles(3);
+    await runCycles(services, 3);
 
     expect(getDeliveredTitles(services)).toEqual(['Some monitors can’t be checked']);
   });
@@ -91,7 +67,7 @@ describe('with an unreadable keychain and a monitor with credentials', () => {
   it('does not report a recovery while the phone is offline', async () => {
     services.networkInfo.setNetworkState(NO_NETWORK);
 
-    await runCycles(1);
+    await runCycles(services, 1);
 
     expect(getDeliveredTitles(services)).toEqual(['Some monitors can’t be checked']);
   });
@@ -100,7 +76,7 @@ describe('with an unreadable keychain and a monitor with credentials', () => {
     server.setStatus(500);
     services.secretStore.isUnreadable = false;
 
-    await runCycles(1);
+    await runCycles(services, 1);
 
     expect(getDeliveredTitles(services).slice(1)).toEqual(['Storefront is down', 'Monitoring works again']);
   });
@@ -110,14 +86,14 @@ it('shows a provider’s monitor as stale when its key cannot be read', async ()
   await connectTestProvider(services);
   services.secretStore.isUnreadable = true;
 
-  await runCycles(1);
+  await runCycles(services, 1);
 
   expect(await fetchDisplayStatuses(services)).toEqual(['stale']);
 });
 
 describe('with an unreadable keychain, a heartbeat and a provider', () => {
   beforeEach(async () => {
-    await startUpHeartbeat();
+    services = await startPingedHeartbeat();
     await connectTestProvider(services);
     services.secretStore.isUnreadable = true;
     await runMonitoringCycle(services);
@@ -133,7 +109,7 @@ describe('with an unreadable keychain, a heartbeat and a provider', () => {
   });
 
   it('shows both as up after a cycle with a readable keychain', async () => {
-    await runCycles(1);
+    await runCycles(services, 1);
 
     expect(await fetchDisplayStatuses(services)).toEqual(['up', 'up']);
   });
@@ -150,7 +126,7 @@ describe('with a monitor whose check throws', () => {
       buildMonitor({ config: buildHttpConfig({ url: server.url, hasSecrets: true }) }),
     ]);
     await seedHttpSecrets('{');
-    await runCycles(1);
+    await runCycles(services, 1);
   });
 
   it('shows the monitor as unknown', async () => {
@@ -158,9 +134,9 @@ describe('with a monitor whose check throws', () => {
   });
 
   it('notifies once, also after a restart', async () => {
-    restartApp();
+    services = restartApp(services);
 
-    await runCycles(3);
+    await runCycles(services, 3);
 
     expect(getDeliveredTitles(services)).toEqual(['Some monitors can’t be checked']);
   });
@@ -168,7 +144,7 @@ describe('with a monitor whose check throws', () => {
   it('does not report a recovery while the phone is offline', async () => {
     services.networkInfo.setNetworkState(NO_NETWORK);
 
-    await runCycles(2);
+    await runCycles(services, 2);
 
     expect(getDeliveredTitles(services)).toEqual(['Some monitors can’t be checked']);
   });
@@ -176,7 +152,7 @@ describe('with a monitor whose check throws', () => {
   it('reports the recovery after a check has completed', async () => {
     await seedHttpSecrets(JSON.stringify(HTTP_SECRETS));
 
-    await runCycles(2);
+    await runCycles(services, 2);
 
     expect(getDeliveredTitles(services).at(-1)).toBe('Monitoring works again');
   });
@@ -184,7 +160,7 @@ describe('with a monitor whose check throws', () => {
   it('ends the failure when the monitor is paused', async () => {
     await setMonitorsPaused(services, ['storefront'], true);
 
-    await runCycles(1);
+    await runCycles(services, 1);
 
     expect(getDeliveredTitles(services).at(-1)).toBe('Monitoring works again');
   });

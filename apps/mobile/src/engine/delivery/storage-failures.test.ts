@@ -7,8 +7,13 @@ import { MINUTE_MS } from '@uptime/core/time';
 import { buildCheckResult, buildGroup, buildIncident } from '@uptime/dev/builders';
 import type { HttpServer } from '@uptime/dev/servers/targets/http-server';
 import { advanceRunDays } from '@uptime/test/support/clock';
+import {
+  ignoreReportedErrors,
+  restartApp,
+  runCycles,
+  startPingedHeartbeat,
+} from '@uptime/test/support/app-failures';
 import { connectTestProvider, fetchDisplayStatuses } from '@uptime/test/support/integration-fixture';
-import { startHeartbeatFixture } from '@uptime/test/support/relay-services';
 import { getDeliveredTitles, insertHttpMonitor, insertRows } from '@uptime/test/support/seed';
 import { createTestServices } from '@uptime/test/support/sqlite-services';
 import type { TestServices } from '@uptime/test/support/test-services';
@@ -20,23 +25,10 @@ import { queryHourlyAggregates } from '../../database/tables/hourly-aggregates';
 import { incidentsTable } from '../../database/tables/incidents';
 import { checkMonitorsNow, runDueChecks } from '../checks/run-checks';
 import { runBackgroundCycle, runMonitoringCycle } from '../cycle/monitoring-cycle';
-import { syncWithRelay } from '../relay/relay-sync';
 import { loadWidgetTimeline } from '../widgets/update-widgets';
 
 let services: TestServices;
 let server: HttpServer;
-
-async function runCycles(cycleCount: number): Promise<void> {
-  for (let index = 0; index < cycleCount; index += 1) {
-    services.clock.advanceTime(MINUTE_MS);
-    await runMonitoringCycle(services);
-  }
-}
-
-/** In-memory state belongs to a `Services` object, so a copy behaves as a new process. */
-function restartApp(): void {
-  services = { ...services };
-}
 
 function executeSql(sql: string): Promise<void> {
   return services.database.adapter.unsafeExecute({ sqls: [[sql, []]] });
@@ -62,24 +54,9 @@ function freeDiskSpace(): Promise<void> {
   return executeSql('pragma max_page_count = 100000');
 }
 
-/** The failures in this file also reach the crash reporter. */
-function ignoreReportedErrors(): void {
-  services.crashReporter.reportError = () => {};
-}
-
-async function startUpHeartbeat(): Promise<void> {
-  const fixture = await startHeartbeatFixture();
-  services = fixture.services;
-  ignoreReportedErrors();
-  await fixture.sendPing();
-  await syncWithRelay(services);
-  await fixture.advanceTime(1000);
-  await fixture.sendPing();
-}
-
 beforeEach(() => {
   services = createTestServices();
-  ignoreReportedErrors();
+  ignoreReportedErrors(services);
 });
 
 describe('with a full database and a failing target that was up', () => {
@@ -91,20 +68,20 @@ describe('with a full database and a failing target that was up', () => {
   });
 
   it('shows the monitor as stale', async () => {
-    await runCycles(1);
+    await runCycles(services, 1);
 
     expect(await fetchDisplayStatuses(services)).toEqual(['stale']);
   });
 
   it('notifies once in 30 minutes', async () => {
-    await runCycles(30);
+    await runCycles(services, 30);
 
     expect(getDeliveredTitles(services)).toEqual(['Monitoring has stopped']);
   });
 
   it('notifies once in three cold background starts', async () => {
     for (let index = 0; index < 3; index += 1) {
-      restartApp();
+      services = restartApp(services);
       services.clock.advanceTime(15 * MINUTE_MS);
       await runBackgroundCycle(services, new AbortController().signal);
     }
@@ -117,26 +94,26 @@ describe('with a full database and a failing target that was up', () => {
       throw new Error('No space left on device');
     });
 
-    await runCycles(3);
+    await runCycles(services, 3);
 
     expect(getDeliveredTitles(services)).toEqual(['Monitoring has stopped']);
   });
 
   it('turns the widgets stale', async () => {
-    await runCycles(1);
+    await runCycles(services, 1);
 
     expect(services.widgets.timelines.at(-1)?.current.status).toBe('stale');
   });
 
   it('gives a stale status to a widget that starts the app', async () => {
-    await runCycles(1);
-    restartApp();
+    await runCycles(services, 1);
+    services = restartApp(services);
 
     expect((await loadWidgetTimeline(services)).current.status).toBe('stale');
   });
 
   it('sends no further request to the target', async () => {
-    await runCycles(1);
+    await runCycles(services, 1);
     server.requests.length = 0;
 
     await runDueChecks(services);
@@ -152,10 +129,10 @@ describe('with a full database and a failing target that was up', () => {
 
   describe('after space is freed and the app restarts', () => {
     beforeEach(async () => {
-      await runCycles(30);
+      await runCycles(services, 30);
       await freeDiskSpace();
-      restartApp();
-      await runCycles(1);
+      services = restartApp(services);
+      await runCycles(services, 1);
     });
 
     it('shows the monitor as down', async () => {
@@ -183,19 +160,19 @@ describe('with a full database and a failing target that was up', () => {
     it('notifies again when the database is full again', async () => {
       await fillDatabase();
 
-      await runCycles(1);
+      await runCycles(services, 1);
 
       expect(getDeliveredTitles(services).at(-1)).toBe('Monitoring has stopped');
     });
   });
 
   it('repeats a rejected notice of the recovery', async () => {
-    await runCycles(1);
+    await runCycles(services, 1);
     await freeDiskSpace();
     server.setStatus(200);
     jest.spyOn(services.notifications, 'presentAlert').mockRejectedValueOnce(new Error('Rejected'));
 
-    await runCycles(3);
+    await runCycles(services, 3);
 
     expect(getDeliveredTitles(services)).toEqual(['Monitoring has stopped', 'Monitoring works again']);
   });
@@ -232,7 +209,7 @@ describe('when a background start cannot open the database', () => {
   it('recovers without a restart', async () => {
     mkdirSync(path.join(directory, 'missing'));
 
-    await runCycles(1);
+    await runCycles(services, 1);
 
     expect(getDeliveredTitles(services).at(-1)).toBe('Monitoring works again');
   });
@@ -251,7 +228,7 @@ it('recovers from a full database by pruning its expired results', async () => {
   await fillDatabase();
   await checkMonitorsNow(services, ['storefront']);
 
-  await runCycles(2);
+  await runCycles(services, 2);
 
   expect(getDeliveredTitles(services)).toEqual(['Monitoring has stopped', 'Monitoring works again']);
 });
@@ -261,7 +238,7 @@ it('does not repeat an alert while no write succeeds', async () => {
   await insertRows(services, incidentsTable, [buildIncident({ alertedAt: null, alertedMonitorIds: [] })]);
   await executeSql('pragma query_only = true');
 
-  await runCycles(5);
+  await runCycles(services, 5);
 
   expect(getDeliveredTitles(services)).toEqual(['Monitoring has stopped']);
 });
@@ -271,13 +248,13 @@ it('shows a provider’s monitor as stale when its sync cannot be stored', async
   await fillDatabase();
   setStatuses('down');
 
-  await runCycles(1);
+  await runCycles(services, 1);
 
   expect(await fetchDisplayStatuses(services)).toEqual(['stale']);
 });
 
 it('shows a heartbeat as stale when its sync cannot be stored', async () => {
-  await startUpHeartbeat();
+  services = await startPingedHeartbeat();
   await fillDatabase();
 
   await runMonitoringCycle(services);

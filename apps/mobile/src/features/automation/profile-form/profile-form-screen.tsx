@@ -45,7 +45,7 @@ interface ProfileFormProps {
   monitors: readonly Monitor[];
 }
 
-function getLanAdvice(
+function getLanBannerProps(
   lanMonitors: readonly Monitor[],
   offer: ServerOffer | null,
 ): Pick<BannerProps, 'message' | 'action'> {
@@ -90,7 +90,7 @@ export function LanOnlyNotice({ members }: { members: readonly Monitor[] }): Rea
         tone="degraded"
         icon={WifiOff}
         title={`${formatNameList(lanMonitors.map(({ name }) => name))} can’t be checked once you leave`}
-        {...getLanAdvice(lanMonitors, offer)}
+        {...getLanBannerProps(lanMonitors, offer)}
       />
     </View>
   );

@@ -43,7 +43,7 @@ export interface RestoreSource extends ParsedDocument, Plaintext {
   secretEntries: SecretEntry[];
 }
 
-/** Passes the plaintext on in small pieces, and yields between them. */
+/** Passes the plaintext on in small segments, and yields between them. */
 export function createChunkReader(
   { file, readChunk }: Plaintext,
   reportFraction: (fraction: number) => void,
@@ -53,9 +53,9 @@ export function createChunkReader(
       await yieldToEventLoop();
       const { bytes, offset, isLastChunk } = await readChunk(chunkIndex);
       reportFraction(file.sizeBytes === 0 ? 0 : (offset + bytes.length) / file.sizeBytes);
-      for (const piece of splitBytes(bytes, SCANNED_BYTES_PER_CALL)) {
+      for (const segment of splitBytes(bytes, SCANNED_BYTES_PER_CALL)) {
         if (isYieldDue()) await yieldToEventLoop();
-        await handleChunk(piece);
+        await handleChunk(segment);
       }
       if (isLastChunk) return;
     }

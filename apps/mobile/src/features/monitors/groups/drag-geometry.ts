@@ -29,9 +29,9 @@ export function getNextScrollOffset(
 ): number {
   const getStep = (edgeDistance: number): number =>
     MAX_SCROLL_STEP * Math.min(Math.max(0.5 - edgeDistance / rowHeight, 0), 1);
-  const roomAbove = Math.max(0, scrollOffset);
-  const roomBelow = Math.max(0, rowCount * rowHeight - viewportHeight - scrollOffset);
-  const upwardStep = Math.min(getStep(viewportTop), roomAbove);
-  const downwardStep = Math.min(getStep(viewportHeight - rowHeight - viewportTop), roomBelow);
+  const maxUpwardStep = Math.max(0, scrollOffset);
+  const maxDownwardStep = Math.max(0, rowCount * rowHeight - viewportHeight - scrollOffset);
+  const upwardStep = Math.min(getStep(viewportTop), maxUpwardStep);
+  const downwardStep = Math.min(getStep(viewportHeight - rowHeight - viewportTop), maxDownwardStep);
   return scrollOffset - upwardStep + downwardStep;
 }

@@ -64,29 +64,25 @@ it('saves an unreachable server on request', async () => {
   expect(await screen.findByLabelText('Terminal on nas.example.com')).toBeOnTheScreen();
 });
 
-it('names the password that saving a rejected key deletes', async () => {
-  await insertSshServer(services);
-  await renderApp(services, '/server-form?id=db-01');
-  await fireEventAsync.press(await screen.findByRole('radio', { name: 'Key' }));
-  await pressButton('Generate a new key');
-  await pressButton(/^Ed25519/);
+describe('saving a key that the server rejects', () => {
+  beforeEach(async () => {
+    await insertSshServer(services);
+    await renderApp(services, '/server-form?id=db-01');
+    await fireEventAsync.press(await screen.findByRole('radio', { name: 'Key' }));
+    await pressButton('Generate a new key');
+    await pressButton(/^Ed25519/);
+    await pressButton('Save');
+  });
 
-  await pressButton('Save');
+  it('names the password that it deletes', async () => {
+    expect(await screen.findByText('Saving now deletes the saved password')).toBeOnTheScreen();
+  });
 
-  expect(await screen.findByText('Saving now deletes the saved password')).toBeOnTheScreen();
-});
+  it('marks the key', async () => {
+    await pressButton('Keep editing');
 
-it('marks a rejected key', async () => {
-  await insertSshServer(services);
-  await renderApp(services, '/server-form?id=db-01');
-  await fireEventAsync.press(await screen.findByRole('radio', { name: 'Key' }));
-  await pressButton('Generate a new key');
-  await pressButton(/^Ed25519/);
-
-  await pressButton('Save');
-  await pressButton('Keep editing');
-
-  expect(await screen.findByRole('alert')).toHaveTextContent(/^Authentication failed/);
+    expect(await screen.findByRole('alert')).toHaveTextContent(/^Authentication failed/);
+  });
 });
 
 it('asks before it sends the saved password to another address', async () => {
